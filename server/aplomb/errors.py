@@ -1,0 +1,79 @@
+from enum import StrEnum, auto
+
+from aplomb.schemas import ApiSchema
+
+
+class ErrorCode(StrEnum):
+    BAD_REQUEST = auto()
+    INVALID_CODE = auto()
+    EXPIRED_CODE = auto()
+    UNAUTHORIZED = auto()
+    NOT_PROJECT_OWNER = auto()
+    NOT_REPORT_AUTHOR = auto()
+    NOT_FOUND = auto()
+    PROJECT_NOT_FOUND = auto()
+    RECORD_NOT_FOUND = auto()
+    FILE_NOT_FOUND = auto()
+    METHOD_NOT_ALLOWED = auto()
+    ID_CONFLICT = auto()
+    PARENT_MISSING = auto()
+    RECORD_IN_USE = auto()
+    DEFECT_CLOSED = auto()
+    REPORT_LOCKED = auto()
+    REPORT_INCOMPLETE = auto()
+    FILE_NOT_UPLOADED = auto()
+    FILE_CONFLICT = auto()
+    EXPIRED_CURSOR = auto()
+    PAYLOAD_TOO_LARGE = auto()
+    VALIDATION_FAILED = auto()
+    UNSUPPORTED_FILE = auto()
+    ENCRYPTED_PDF = auto()
+    TOO_MANY_ATTEMPTS = auto()
+    INTERNAL_ERROR = auto()
+
+
+STATUS_CODES = {
+    ErrorCode.BAD_REQUEST: 400,
+    ErrorCode.INVALID_CODE: 400,
+    ErrorCode.EXPIRED_CODE: 400,
+    ErrorCode.UNAUTHORIZED: 401,
+    ErrorCode.NOT_PROJECT_OWNER: 403,
+    ErrorCode.NOT_REPORT_AUTHOR: 403,
+    ErrorCode.NOT_FOUND: 404,
+    ErrorCode.PROJECT_NOT_FOUND: 404,
+    ErrorCode.RECORD_NOT_FOUND: 404,
+    ErrorCode.FILE_NOT_FOUND: 404,
+    ErrorCode.METHOD_NOT_ALLOWED: 405,
+    ErrorCode.ID_CONFLICT: 409,
+    ErrorCode.PARENT_MISSING: 409,
+    ErrorCode.RECORD_IN_USE: 409,
+    ErrorCode.DEFECT_CLOSED: 409,
+    ErrorCode.REPORT_LOCKED: 409,
+    ErrorCode.REPORT_INCOMPLETE: 409,
+    ErrorCode.FILE_NOT_UPLOADED: 409,
+    ErrorCode.FILE_CONFLICT: 409,
+    ErrorCode.EXPIRED_CURSOR: 410,
+    ErrorCode.PAYLOAD_TOO_LARGE: 413,
+    ErrorCode.VALIDATION_FAILED: 422,
+    ErrorCode.UNSUPPORTED_FILE: 422,
+    ErrorCode.ENCRYPTED_PDF: 422,
+    ErrorCode.TOO_MANY_ATTEMPTS: 429,
+    ErrorCode.INTERNAL_ERROR: 500,
+}
+
+
+class ErrorResponse(ApiSchema):
+    """The body of every error. `message` is for developers; the app translates `errorCode`."""
+
+    error_code: ErrorCode
+    message: str
+
+
+class ApiError(Exception):
+    """A refusal that reaches the client as an `ErrorResponse` or as a failed change's result."""
+
+    def __init__(self, code: ErrorCode, message: str) -> None:
+        super().__init__(message)
+        self.code = code
+        self.message = message
+        self.status_code = STATUS_CODES[code]

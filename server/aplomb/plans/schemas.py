@@ -1,0 +1,55 @@
+from enum import StrEnum, auto
+from uuid import UUID
+
+from sqlalchemy import Double
+from sqlmodel import Field
+
+from aplomb.column_types import TypedJson
+from aplomb.field_types import Timestamp
+from aplomb.schemas import EntityFields, SyncedRecord
+
+Point = tuple[float, float]
+AffineTransform = tuple[float, float, float, float, float, float]
+
+IDENTITY_TRANSFORM: AffineTransform = (1.0, 0.0, 0.0, 1.0, 0.0, 0.0)
+
+
+class AnnotationKind(StrEnum):
+    TEXT = auto()
+    ARROW = auto()
+    DISTANCE = auto()
+    AREA = auto()
+
+
+class PlanFields(EntityFields):
+    floor_id: UUID = Field(foreign_key="floor.id")
+    pdf_key: UUID
+    page: int = Field(default=1, ge=0, le=100_000, description="Page of the imported file.")
+    page_width: float = Field(gt=0, sa_type=Double, description="In PDF points, as displayed.")
+    page_height: float = Field(gt=0, sa_type=Double, description="In PDF points, as displayed.")
+    scale_metres_per_unit: float | None = Field(
+        default=None, gt=0, sa_type=Double, description="Metres per PDF point."
+    )
+    alignment_transform: AffineTransform = Field(
+        default=IDENTITY_TRANSFORM,
+        sa_type=TypedJson(AffineTransform),
+        description="Maps a position on this revision to the floor's first revision.",
+    )
+    imported_at: Timestamp
+
+
+class PlanRecord(PlanFields, SyncedRecord):
+    revision: str = Field(max_length=8)
+    is_current: bool = True
+
+
+class AnnotationFields(EntityFields):
+    plan_id: UUID = Field(foreign_key="plan.id")
+    kind: AnnotationKind
+    points: list[Point] = Field(min_length=1, max_length=500, sa_type=TypedJson(list[Point]))
+    text: str | None = Field(default=None, max_length=1000)
+    value: float | None = Field(default=None, ge=0, sa_type=Double)
+
+
+class AnnotationRecord(AnnotationFields, SyncedRecord):
+    pass

@@ -1,6 +1,10 @@
+from collections.abc import Mapping, Sequence
 from enum import StrEnum, auto
+from typing import Any
 
 from aplomb.schemas import ApiSchema
+
+MAX_REPORTED_PROBLEM_COUNT = 5
 
 
 class ErrorCode(StrEnum):
@@ -77,3 +81,12 @@ class ApiError(Exception):
         self.code = code
         self.message = message
         self.status_code = STATUS_CODES[code]
+
+
+def create_validation_error(problems: Sequence[Mapping[str, Any]]) -> ApiError:
+    """Describe Pydantic's first few errors by location, without echoing the input."""
+    descriptions = [
+        f"{'.'.join(map(str, problem['loc']))}: {problem['msg']}"
+        for problem in problems[:MAX_REPORTED_PROBLEM_COUNT]
+    ]
+    return ApiError(ErrorCode.VALIDATION_FAILED, "; ".join(descriptions))

@@ -1,6 +1,6 @@
 from uuid import UUID, uuid4
 
-from sqlmodel import Field, SQLModel
+from sqlmodel import Field, Relationship, SQLModel
 
 from aplomb.field_types import MAX_EMAIL_LENGTH, ShortText, Timestamp
 from aplomb.schemas import Language
@@ -36,3 +36,5 @@ class UserSession(SQLModel, table=True):
     id: UUID = Field(default_factory=uuid4, primary_key=True)
     user_id: UUID = Field(foreign_key="user.id")
     last_used_at: Timestamp
+
+    user: User = Relationship(sa_relationship_kwargs={"lazy": "joined"})

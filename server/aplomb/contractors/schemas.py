@@ -4,6 +4,8 @@ from aplomb.column_types import TypedJson
 from aplomb.field_types import OptionalContactEmail, OptionalTimestamp, RequiredText, ShortText
 from aplomb.schemas import EntityFields, Language, SyncedRecord
 
+LINK_TOKEN_BYTE_COUNT = 32
+
 
 class ContractorFields(EntityFields):
     company: RequiredText
@@ -18,6 +20,6 @@ class ContractorFields(EntityFields):
 
 
 class ContractorRecord(ContractorFields, SyncedRecord):
-    link_token: str = Field(max_length=64, unique=True)
+    link_token: str = Field(max_length=2 * LINK_TOKEN_BYTE_COUNT, unique=True)
     link_active: bool = True
     link_opened_at: OptionalTimestamp = None

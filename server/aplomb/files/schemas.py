@@ -1,8 +1,15 @@
 from uuid import UUID
 
+from fastapi import UploadFile
 from pydantic import ConfigDict
 
 from aplomb.schemas import ApiSchema
+
+
+class UploadRequest(ApiSchema):
+    project_id: UUID
+    key: UUID
+    file: UploadFile
 
 
 class UploadResponse(ApiSchema):

@@ -12,6 +12,8 @@ from aplomb.projects.schemas import (
 
 
 class Project(ProjectRecord, table=True):
+    __table_args__ = (create_pull_index(),)
+
     # The highest row_version among all the rows of the project.
     last_row_version: int = 0
 

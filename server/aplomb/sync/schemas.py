@@ -77,14 +77,18 @@ class SyncRequest(ApiSchema):
     changes: list[SyncChange] = Field(max_length=MAX_BATCH_SIZE)
 
 
+def is_none(value: object) -> bool:
+    return value is None
+
+
 class SyncResult(ApiSchema):
     """`record` is the row as the whole batch left it. A failure has `errorCode` and `message`."""
 
     change_id: UUID
     status_code: int
-    error_code: ErrorCode | None = None
-    message: str | None = None
-    record: EntityRecord | None = None
+    error_code: ErrorCode | None = Field(default=None, exclude_if=is_none)
+    message: str | None = Field(default=None, exclude_if=is_none)
+    record: EntityRecord | None = Field(default=None, exclude_if=is_none)
 
 
 class SyncResponse(ApiSchema):

@@ -1,0 +1,26 @@
+from typing import Annotated
+
+from fastapi import Depends
+from fastapi.security import HTTPAuthorizationCredentials, HTTPBearer
+
+from aplomb.accounts.models import User, UserSession
+from aplomb.accounts.user_sessions import authenticate_token
+from aplomb.dependencies import SessionDependency, SettingsDependency
+
+
+def authenticate_request(
+    credentials: Annotated[HTTPAuthorizationCredentials, Depends(HTTPBearer())],
+    session: SessionDependency,
+    settings: SettingsDependency,
+) -> UserSession:
+    return authenticate_token(session, credentials.credentials, settings.jwt_secret)
+
+
+UserSessionDependency = Annotated[UserSession, Depends(authenticate_request)]
+
+
+async def get_current_user(user_session: UserSessionDependency) -> User:
+    return user_session.user
+
+
+UserDependency = Annotated[User, Depends(get_current_user)]

@@ -1,0 +1,28 @@
+from dataclasses import asdict
+from typing import Protocol
+
+from celery import Celery
+
+from aplomb.adapters.mailer import Mail
+
+SEND_MAIL_TASK = "aplomb.send_mail"
+
+
+class JobQueue(Protocol):
+    def enqueue_mail(self, mail: Mail) -> None: ...
+
+
+def create_celery_app(redis_url: str) -> Celery:
+    celery_app = Celery("aplomb", broker=redis_url)
+    # Together, these two requeue a task whose worker was killed.
+    celery_app.conf.update(task_acks_late=True, task_reject_on_worker_lost=True)
+    return celery_app
+
+
+class CeleryJobQueue:
+    def __init__(self, redis_url: str) -> None:
+        self._celery_app = create_celery_app(redis_url)
+
+    def enqueue_mail(self, mail: Mail) -> None:
+        # kwargsrepr keeps sign-in codes out of the worker's log.
+        self._celery_app.send_task(SEND_MAIL_TASK, kwargs=asdict(mail), kwargsrepr="<mail>")

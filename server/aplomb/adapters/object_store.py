@@ -1,0 +1,44 @@
+from typing import Protocol
+
+import boto3
+from botocore.config import Config
+
+from aplomb.settings import ProductionSettings
+
+
+class ObjectStore(Protocol):
+    def put_object(self, name: str, content: bytes, content_type: str) -> None: ...
+
+    def get_object(self, name: str) -> bytes | None:
+        """Return the object's content, or None if `name` does not exist."""
+
+
+class S3ObjectStore:
+    def __init__(self, settings: ProductionSettings) -> None:
+        self._bucket = settings.s3_bucket
+        self._client = boto3.client(
+            "s3",
+            endpoint_url=str(settings.s3_endpoint_url),
+            region_name=settings.s3_region,
+            aws_access_key_id=settings.s3_access_key_id,
+            aws_secret_access_key=settings.s3_secret_access_key.get_secret_value(),
+            config=Config(
+                connect_timeout=5,
+                retries={"mode": "standard"},
+                # Several S3-compatible stores reject the checksum trailers sent by default.
+                request_checksum_calculation="when_required",
+            ),
+        )
+
+    def put_object(self, name: str, content: bytes, content_type: str) -> None:
+        self._client.put_object(
+            Bucket=self._bucket, Key=name, Body=content, ContentType=content_type
+        )
+
+    def get_object(self, name: str) -> bytes | None:
+        try:
+            response = self._client.get_object(Bucket=self._bucket, Key=name)
+        except self._client.exceptions.NoSuchKey:
+            return None
+        content: bytes = response["Body"].read()
+        return content

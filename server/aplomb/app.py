@@ -1,0 +1,63 @@
+from importlib.metadata import version
+from typing import Any
+
+from fastapi import FastAPI
+from fastapi.openapi.constants import REF_TEMPLATE
+from pydantic.alias_generators import to_camel
+from pydantic.json_schema import models_json_schema
+
+from aplomb.access_log import install_access_log_filter
+from aplomb.accounts.router import router as accounts_router
+from aplomb.adapters import Adapters
+from aplomb.error_handling import install_error_handling
+from aplomb.errors import ErrorResponse
+from aplomb.events.router import router as events_router
+from aplomb.files.router import router as files_router
+from aplomb.health import router as health_router
+from aplomb.reports.router import router as reports_router
+from aplomb.settings import AppSettings
+from aplomb.sync.entities import RULES_BY_MODEL
+from aplomb.sync.router import router as sync_router
+
+# A route that needs more sets its own max_body_size.
+DEFAULT_MAX_BODY_BYTES = 64 * 1024
+
+ROUTERS = (
+    health_router,
+    accounts_router,
+    sync_router,
+    files_router,
+    reports_router,
+    events_router,
+)
+
+
+class AplombApi(FastAPI):
+    def openapi(self) -> dict[str, Any]:
+        """Add the `<Entity>Fields` schemas of sync payloads, which no route's signature names."""
+        document = super().openapi()
+        _, payload_schemas = models_json_schema(
+            [(rules.fields_schema, "validation") for rules in RULES_BY_MODEL.values()],
+            ref_template=REF_TEMPLATE,
+        )
+        schemas = payload_schemas["$defs"] | document["components"]["schemas"]
+        document["components"]["schemas"] = dict(sorted(schemas.items()))
+        return document
+
+
+def create_app(settings: AppSettings, adapters: Adapters) -> FastAPI:
+    app = AplombApi(
+        title="Aplomb",
+        version=version("aplomb"),
+        responses={"default": {"model": ErrorResponse, "description": "Error"}},
+        generate_unique_id_function=lambda route: to_camel(route.name),
+        # Also turns off the documentation pages, which load scripts from another host.
+        openapi_url=None,
+    )
+    app.state.settings = settings
+    app.state.adapters = adapters
+    for router in ROUTERS:
+        app.include_router(router, max_body_size=DEFAULT_MAX_BODY_BYTES)
+    install_error_handling(app)
+    install_access_log_filter()
+    return app

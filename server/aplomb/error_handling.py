@@ -1,0 +1,69 @@
+from fastapi import FastAPI, Request, status
+from fastapi.exceptions import RequestValidationError
+from fastapi.responses import JSONResponse
+from starlette.datastructures import Headers
+from starlette.exceptions import HTTPException
+from starlette.types import ASGIApp, Message, Receive, Scope, Send
+
+from aplomb.errors import ApiError, ErrorCode, ErrorResponse, create_validation_error
+
+FRAMEWORK_ERROR_CODES = {
+    status.HTTP_401_UNAUTHORIZED: ErrorCode.UNAUTHORIZED,
+    status.HTTP_404_NOT_FOUND: ErrorCode.NOT_FOUND,
+    status.HTTP_405_METHOD_NOT_ALLOWED: ErrorCode.METHOD_NOT_ALLOWED,
+    status.HTTP_413_CONTENT_TOO_LARGE: ErrorCode.PAYLOAD_TOO_LARGE,
+}
+
+
+def install_error_handling(app: FastAPI) -> None:
+    for error_class in (ApiError, RequestValidationError, HTTPException, Exception):
+        app.add_exception_handler(error_class, handle_error)
+    app.add_middleware(BodyLimitResponseMiddleware)
+
+
+async def handle_error(request: Request, error: Exception) -> JSONResponse:
+    api_error = convert_to_api_error(error)
+    body = ErrorResponse(error_code=api_error.code, message=api_error.message)
+    headers = error.headers if isinstance(error, HTTPException) else None
+    return JSONResponse(body.model_dump(by_alias=True), api_error.status_code, headers)
+
+
+def convert_to_api_error(error: Exception) -> ApiError:
+    match error:
+        case ApiError():
+            return error
+        case RequestValidationError():
+            return create_validation_error(error.errors())
+        case HTTPException():
+            code = FRAMEWORK_ERROR_CODES.get(error.status_code, ErrorCode.BAD_REQUEST)
+            return ApiError(code, error.detail)
+        case _:
+            return ApiError(ErrorCode.INTERNAL_ERROR, "Internal server error")
+
+
+class BodyLimitResponseMiddleware:
+    """Replace the plain-text 413 of `max_body_size`, which bypasses the exception handlers."""
+
+    def __init__(self, app: ASGIApp) -> None:
+        self.app = app
+
+    async def __call__(self, scope: Scope, receive: Receive, send: Send) -> None:
+        is_replaced = False
+
+        async def send_or_replace(message: Message) -> None:
+            nonlocal is_replaced
+            if is_body_limit_response(message):
+                is_replaced = True
+                error = ApiError(ErrorCode.PAYLOAD_TOO_LARGE, "The request body is too large")
+                response = await handle_error(Request(scope), error)
+                await response(scope, receive, send)
+            elif not is_replaced:
+                await send(message)
+
+        await self.app(scope, receive, send_or_replace)
+
+
+def is_body_limit_response(message: Message) -> bool:
+    if message.get("status") != status.HTTP_413_CONTENT_TOO_LARGE:
+        return False
+    return Headers(raw=message["headers"]).get("content-type", "").startswith("text/plain")

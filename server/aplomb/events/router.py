@@ -1,0 +1,79 @@
+from collections.abc import AsyncIterator
+from contextlib import suppress
+from uuid import UUID
+
+import anyio
+from fastapi import APIRouter, WebSocket, WebSocketDisconnect, WebSocketException
+from fastapi.concurrency import run_in_threadpool
+from pydantic import ValidationError
+
+from aplomb.accounts.user_sessions import authenticate_token
+from aplomb.database import Database
+from aplomb.dependencies import AdaptersDependency, SettingsDependency
+from aplomb.errors import ApiError, ErrorCode
+from aplomb.projects.events import get_user_channel
+from aplomb.schemas import ApiSchema
+from aplomb.settings import AppSettings
+
+AUTHENTICATION_TIMEOUT_SECONDS = 10
+UNAUTHORIZED_CLOSE_CODE = 4401
+TIMEOUT_CLOSE_CODE = 4408
+PULL_MESSAGE = {"type": "pull"}
+
+router = APIRouter()
+
+
+class AuthenticationMessage(ApiSchema):
+    token: str
+
+
+@router.websocket("/events")
+async def stream_events(
+    websocket: WebSocket, adapters: AdaptersDependency, settings: SettingsDependency
+) -> None:
+    """Tell a device when to pull. The token comes in the first message, since URLs are logged."""
+    await websocket.accept()
+    try:
+        with anyio.fail_after(AUTHENTICATION_TIMEOUT_SECONDS):
+            message = await websocket.receive()
+    except TimeoutError as error:
+        # Not 4401: a slow network must not look like a revoked token.
+        raise WebSocketException(TIMEOUT_CLOSE_CODE, "token was not sent in time") from error
+    if message["type"] == "websocket.disconnect":
+        return
+    user_id = await authenticate_message(message.get("text") or "", adapters.database, settings)
+
+    async with (
+        adapters.event_bus.open_subscription(get_user_channel(user_id)) as events,
+        anyio.create_task_group() as task_group,
+    ):
+        task_group.start_soon(forward_events, websocket, events)
+        await wait_for_disconnect(websocket)
+        task_group.cancel_scope.cancel()
+
+
+async def authenticate_message(text: str, database: Database, settings: AppSettings) -> UUID:
+    """Return the id of the user whose token is in the JSON message `text`."""
+    try:
+        token = AuthenticationMessage.model_validate_json(text).token
+        async with database.open_session() as session:
+            user_session = await run_in_threadpool(
+                authenticate_token, session, token, settings.jwt_secret
+            )
+    except (ValidationError, ApiError) as error:
+        raise WebSocketException(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED) from error
+    return user_session.user_id
+
+
+async def forward_events(websocket: WebSocket, events: AsyncIterator[None]) -> None:
+    # wait_for_disconnect sees the same disconnection and ends the route.
+    with suppress(WebSocketDisconnect):
+        # The first message covers whatever was committed before the subscription.
+        await websocket.send_json(PULL_MESSAGE)
+        async for _ in events:
+            await websocket.send_json(PULL_MESSAGE)
+
+
+async def wait_for_disconnect(websocket: WebSocket) -> None:
+    while (await websocket.receive())["type"] != "websocket.disconnect":
+        continue

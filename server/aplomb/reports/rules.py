@@ -1,0 +1,49 @@
+from uuid import UUID
+
+from aplomb.defects.models import Defect
+from aplomb.projects.entity_rules import EntityRules, FieldValues, filter_changed_values
+from aplomb.projects.errors import ParentMissingError
+from aplomb.reports.models import Report, Signatory
+from aplomb.reports.schemas import DefectSnapshot, ReportFields, SignatureBox
+from aplomb.reports.service import check_no_signature, check_own_draft
+from aplomb.schemas import SyncedRecord
+
+
+class ReportRules(EntityRules[Report]):
+    fields_schema = ReportFields
+    # Fixed at creation, so that versions cannot form a cycle.
+    immutable_fields = frozenset({"previous_report_id"})
+
+    def create_row(self, row: Report) -> None:
+        self._check_embedded_ids(row.defect_snapshots, row.signature_boxes)
+        row.author_id = self.user.id
+        super().create_row(row)
+
+    def update_row(self, row: Report, values: FieldValues) -> None:
+        check_own_draft(row, self.user)
+        # The final PDF holds the signatures, so its key alone is set after them.
+        if filter_changed_values(row, values).keys() - {"pdf_key"}:
+            check_no_signature(self.transaction.session, row)
+        self._check_embedded_ids(
+            values.get("defect_snapshots", []), values.get("signature_boxes", [])
+        )
+        super().update_row(row, values)
+
+    def delete_row(self, row: Report) -> None:
+        check_own_draft(row, self.user)
+        check_no_signature(self.transaction.session, row)
+        super().delete_row(row)
+
+    def _check_embedded_ids(
+        self, snapshots: list[DefectSnapshot], boxes: list[SignatureBox]
+    ) -> None:
+        self._check_ids(Defect, [snapshot.id for snapshot in snapshots])
+        self._check_ids(Signatory, [box.signatory_id for box in boxes])
+
+    def _check_ids(self, model: type[SyncedRecord], row_ids: list[UUID]) -> None:
+        # An unknown id passes: its own change may have failed, and refusing this one would let
+        # the signatures that follow in the queue lock the report without its preview.
+        self.transaction.preload_rows(model, row_ids)
+        for row_id in row_ids:
+            if self.transaction.belongs_to_other_project(model, row_id):
+                raise ParentMissingError(model, row_id)

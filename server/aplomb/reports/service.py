@@ -1,0 +1,38 @@
+from sqlmodel import Session, col, select
+
+from aplomb.accounts.models import User
+from aplomb.defects.models import Defect
+from aplomb.errors import ApiError, ErrorCode
+from aplomb.reports.models import Report, Signatory
+from aplomb.reports.schemas import ReportStatus, SignatureStatus
+
+
+def get_signature_statuses(session: Session, report: Report) -> set[SignatureStatus]:
+    query = select(col(Signatory.signature_status)).where(
+        Signatory.report_id == report.id, col(Signatory.deleted_at).is_(None)
+    )
+    return set(session.exec(query))
+
+
+def check_own_draft(report: Report, user: User) -> None:
+    if report.status == ReportStatus.SIGNED:
+        raise ApiError(ErrorCode.REPORT_LOCKED, f"report {report.id} is signed")
+    if report.author_id != user.id:
+        raise ApiError(ErrorCode.NOT_REPORT_AUTHOR, f"Only its author can edit report {report.id}")
+
+
+def check_no_signature(session: Session, report: Report) -> None:
+    if SignatureStatus.SIGNED in get_signature_statuses(session, report):
+        raise ApiError(ErrorCode.REPORT_LOCKED, f"report {report.id} already has a signature")
+
+
+def is_listed_in_signed_report(session: Session, defect: Defect) -> bool:
+    """Tell whether a report with at least one signature, finalised or not, lists `defect`."""
+    signed_report_ids = select(Signatory.report_id).where(
+        Signatory.project_id == defect.project_id,
+        Signatory.signature_status == SignatureStatus.SIGNED,
+    )
+    reports = session.exec(select(Report).where(col(Report.id).in_(signed_report_ids))).all()
+    return any(
+        snapshot.id == defect.id for report in reports for snapshot in report.defect_snapshots
+    )

@@ -1,0 +1,93 @@
+from sqlalchemy.exc import IntegrityError
+from sqlmodel import Session
+
+from aplomb.accounts.models import User
+from aplomb.clock import get_current_time
+from aplomb.defects.photos import mark_uploaded_photos
+from aplomb.errors import ApiError
+from aplomb.projects.errors import ProjectNotFoundError
+from aplomb.projects.models import Project
+from aplomb.projects.schemas import ProjectFields
+from aplomb.projects.service import get_member, insert_project
+from aplomb.projects.transaction import ProjectTransaction, open_project_transaction
+from aplomb.sync.apply import apply_change
+from aplomb.sync.models import AppliedChange
+from aplomb.sync.payloads import parse_payload
+from aplomb.sync.preload import load_applied_change_ids, preload_batch_rows
+from aplomb.sync.results import build_failure_result, build_success_result
+from aplomb.sync.schemas import ChangeOperation, EntityName, SyncChange, SyncResult
+
+
+def push_project_changes(
+    session: Session, user: User, changes: list[SyncChange]
+) -> list[SyncResult]:
+    """Apply the changes of one project in one transaction, and return their results in order."""
+    project_id = changes[0].project_id
+    try:
+        create_project_if_missing(session, user, changes[0])
+    except ApiError as error:
+        not_found = ProjectNotFoundError(project_id)
+        other_results = [build_failure_result(change, not_found) for change in changes[1:]]
+        return [build_failure_result(changes[0], error), *other_results]
+
+    try:
+        with open_project_transaction(session, project_id) as transaction:
+            return apply_changes(transaction, user, changes)
+    except ProjectNotFoundError as error:
+        return [build_failure_result(change, error) for change in changes]
+
+
+def create_project_if_missing(session: Session, user: User, change: SyncChange) -> None:
+    """Insert the project that `change` creates, so that the batch has a row to lock."""
+    is_project_upsert = (
+        change.entity == EntityName.PROJECT
+        and change.op == ChangeOperation.UPSERT
+        and change.entity_id == change.project_id
+    )
+    if not is_project_upsert or session.get(Project, change.project_id) is not None:
+        return
+    values = parse_payload(ProjectFields, change.payload, row=None)
+    project = Project(id=change.project_id, project_id=change.project_id, **values)
+    try:
+        insert_project(session, project, user)
+    except IntegrityError:
+        # A concurrent request inserted it first. The batch goes on with that project.
+        session.rollback()
+
+
+def apply_changes(
+    transaction: ProjectTransaction, user: User, changes: list[SyncChange]
+) -> list[SyncResult]:
+    member = get_member(transaction, user)
+    applied_change_ids = load_applied_change_ids(transaction, changes)
+    preload_batch_rows(transaction, changes)
+    initial_row_version = transaction.project.last_row_version
+    now = get_current_time()
+
+    errors_by_index: dict[int, ApiError] = {}
+    for index, change in enumerate(changes):
+        if change.change_id in applied_change_ids:
+            continue
+        try:
+            apply_change(transaction, user, change)
+        except ApiError as error:
+            errors_by_index[index] = error
+        else:
+            applied_change_ids.add(change.change_id)
+            transaction.session.add(
+                AppliedChange(
+                    project_id=change.project_id, change_id=change.change_id, applied_at=now
+                )
+            )
+
+    if transaction.project.last_row_version > initial_row_version:
+        mark_uploaded_photos(transaction)
+        member.last_synced_at = now
+        transaction.save(member)
+
+    return [
+        build_failure_result(change, errors_by_index[index])
+        if index in errors_by_index
+        else build_success_result(transaction, change)
+        for index, change in enumerate(changes)
+    ]

@@ -1,0 +1,52 @@
+from collections import defaultdict
+from collections.abc import Iterator
+from uuid import UUID
+
+from fastapi import APIRouter
+
+from aplomb.accounts.dependencies import UserDependency
+from aplomb.dependencies import AdaptersDependency, EventBusDependency, SessionDependency
+from aplomb.projects.events import publish_project_change
+from aplomb.sync.pull import read_changes_page
+from aplomb.sync.push import push_project_changes
+from aplomb.sync.schemas import ChangesResponse, SyncChange, SyncRequest, SyncResponse, SyncResult
+
+MAX_SYNC_BODY_BYTES = 16 * 1024 * 1024
+
+router = APIRouter(tags=["sync"])
+
+
+@router.post("/sync", max_body_size=MAX_SYNC_BODY_BYTES)
+def push_changes(
+    body: SyncRequest,
+    user: UserDependency,
+    session: SessionDependency,
+    event_bus: EventBusDependency,
+) -> SyncResponse:
+    """Apply a device's queued changes. `results` has one entry per change, in the same order."""
+    changes_by_project: defaultdict[UUID, list[SyncChange]] = defaultdict(list)
+    for change in body.changes:
+        changes_by_project[change.project_id].append(change)
+
+    results_by_project: dict[UUID, Iterator[SyncResult]] = {}
+    for project_id, changes in changes_by_project.items():
+        results = push_project_changes(session, user, changes)
+        if any(result.error_code is None for result in results):
+            publish_project_change(session, event_bus, project_id)
+        results_by_project[project_id] = iter(results)
+
+    return SyncResponse(
+        results=[next(results_by_project[change.project_id]) for change in body.changes]
+    )
+
+
+@router.get("/changes")
+def pull_changes(
+    user: UserDependency,
+    session: SessionDependency,
+    adapters: AdaptersDependency,
+    since: str | None = None,
+) -> ChangesResponse:
+    """Return the rows that changed after the cursor `since`, or all rows without it."""
+    adapters.database.begin_snapshot(session)
+    return read_changes_page(session, user, since)

@@ -1,0 +1,89 @@
+"""Run the API with local stand-ins for the object store, mail, jobs and live events."""
+
+import secrets
+import signal
+import sys
+from argparse import ArgumentParser, Namespace
+from contextlib import ExitStack
+from pathlib import Path
+from tempfile import TemporaryDirectory
+from types import FrameType
+
+import uvicorn
+from fastapi import FastAPI
+from sqlalchemy import make_url
+
+from aplomb.database import Database
+from aplomb.settings import load_settings
+from dev.app import create_dev_app, create_memory_app
+from dev.databases import DatabaseUnavailableError, open_database, open_temporary_database
+from dev.settings import DevSettings
+from dev.stand_ins import DirectoryObjectStore
+
+EXIT_SIGNALS = (signal.SIGINT, signal.SIGTERM)
+SHUTDOWN_TIMEOUT_SECONDS = 3
+
+
+def parse_arguments() -> Namespace:
+    parser = ArgumentParser(prog="python -m dev", description=__doc__)
+    group = parser.add_mutually_exclusive_group()
+    group.add_argument("--memory", action="store_true", help="keep everything in memory")
+    group.add_argument(
+        "--temporary-database",
+        action="store_true",
+        help="use a new database on the server of DATABASE_URL, and drop it on exit",
+    )
+    return parser.parse_args()
+
+
+def load_or_create_jwt_secret(data_directory: Path) -> str:
+    path = data_directory / "jwt-secret"
+    if not path.exists():
+        data_directory.mkdir(parents=True, exist_ok=True)
+        path.touch(mode=0o600)
+        path.write_text(secrets.token_hex())
+    return path.read_text()
+
+
+def build_app(arguments: Namespace, settings: DevSettings, exit_stack: ExitStack) -> FastAPI:
+    if arguments.memory:
+        return create_memory_app()
+    url = make_url(str(settings.database_url))
+    if arguments.temporary_database:
+        engine = exit_stack.enter_context(open_temporary_database(url))
+        data_directory = Path(exit_stack.enter_context(TemporaryDirectory(prefix="aplomb-")))
+    else:
+        engine = exit_stack.enter_context(open_database(url))
+        data_directory = settings.dev_data_directory
+    object_store = DirectoryObjectStore(data_directory / "objects")
+    return create_dev_app(Database(engine), object_store, load_or_create_jwt_secret(data_directory))
+
+
+def handle_exit_signal(signal_number: int, frame: FrameType | None) -> None:
+    # Process managers often deliver a signal twice; the second must not interrupt the clean-up.
+    for exit_signal in EXIT_SIGNALS:
+        signal.signal(exit_signal, signal.SIG_IGN)
+    sys.exit(0)
+
+
+def main() -> None:
+    arguments = parse_arguments()
+    settings = load_settings(DevSettings)
+    # uvicorn shuts down first, then raises the signal again for this handler.
+    for exit_signal in EXIT_SIGNALS:
+        signal.signal(exit_signal, handle_exit_signal)
+    try:
+        with ExitStack() as exit_stack:
+            uvicorn.run(
+                build_app(arguments, settings, exit_stack),
+                host=settings.api_host,
+                port=settings.api_port,
+                lifespan="off",
+                timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
+            )
+    except DatabaseUnavailableError as error:
+        sys.exit(str(error))
+
+
+if __name__ == "__main__":
+    main()

@@ -1,0 +1,58 @@
+import secrets
+
+from fastapi import FastAPI
+from fastapi.middleware.cors import CORSMiddleware
+from limits.storage import MemoryStorage
+from limits.strategies import MovingWindowRateLimiter
+from pydantic import SecretStr
+
+from aplomb.adapters import Adapters
+from aplomb.adapters.object_store import ObjectStore
+from aplomb.app import create_app
+from aplomb.database import Database
+from aplomb.settings import AppSettings
+from dev.databases import create_memory_database
+from dev.stand_ins import InProcessEventBus, InProcessJobQueue, Mailbox, MemoryObjectStore
+
+LOOPBACK_ORIGIN_PATTERN = r"https?://(localhost|127\.0\.0\.1|\[::1\])(:\d+)?"
+# Browser tests create many accounts from loopback.
+SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR = 100_000
+
+
+def create_dev_adapters(
+    database: Database, object_store: ObjectStore, mailbox: Mailbox
+) -> Adapters:
+    return Adapters(
+        database=database,
+        object_store=object_store,
+        job_queue=InProcessJobQueue(mailbox),
+        event_bus=InProcessEventBus(),
+        rate_limiter=MovingWindowRateLimiter(MemoryStorage()),
+    )
+
+
+def create_dev_app(database: Database, object_store: ObjectStore, jwt_secret: str) -> FastAPI:
+    mailbox = Mailbox()
+    settings = AppSettings(
+        jwt_secret=SecretStr(jwt_secret),
+        sign_in_requests_per_client_per_hour=SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR,
+    )
+    app = create_app(settings, create_dev_adapters(database, object_store, mailbox))
+    app.add_middleware(
+        CORSMiddleware,
+        allow_origin_regex=LOOPBACK_ORIGIN_PATTERN,
+        allow_methods=["*"],
+        allow_headers=["*"],
+    )
+
+    @app.get("/dev/mailbox", include_in_schema=False)
+    def list_mails() -> list[dict[str, str]]:
+        return [
+            {"to": mail.to, "subject": mail.subject, "text": mail.text} for mail in mailbox.mails
+        ]
+
+    return app
+
+
+def create_memory_app() -> FastAPI:
+    return create_dev_app(create_memory_database(), MemoryObjectStore(), secrets.token_hex())

@@ -1,0 +1,80 @@
+"""Local replacements for S3, SMTP, Celery and Redis."""
+
+import asyncio
+from collections.abc import AsyncIterator, Callable
+from contextlib import asynccontextmanager
+from pathlib import Path
+from uuid import uuid4
+
+from aplomb.adapters.mailer import Mail, Mailer
+
+
+class MemoryObjectStore:
+    def __init__(self) -> None:
+        self.objects: dict[str, bytes] = {}
+
+    def put_object(self, name: str, content: bytes, content_type: str) -> None:
+        self.objects[name] = content
+
+    def get_object(self, name: str) -> bytes | None:
+        return self.objects.get(name)
+
+
+class DirectoryObjectStore:
+    def __init__(self, directory: Path) -> None:
+        self._directory = directory
+
+    def put_object(self, name: str, content: bytes, content_type: str) -> None:
+        path = self._directory / name
+        path.parent.mkdir(parents=True, exist_ok=True)
+        # As in S3, a concurrent reader never sees a partial object.
+        temporary_path = path.with_name(f"{uuid4()}.tmp")
+        temporary_path.write_bytes(content)
+        temporary_path.replace(path)
+
+    def get_object(self, name: str) -> bytes | None:
+        path = self._directory / name
+        return path.read_bytes() if path.exists() else None
+
+
+class Mailbox:
+    def __init__(self) -> None:
+        self.mails: list[Mail] = []
+
+    def send_mail(self, mail: Mail) -> None:
+        self.mails.append(mail)
+
+
+class InProcessJobQueue:
+    def __init__(self, mailer: Mailer) -> None:
+        self._mailer = mailer
+
+    def enqueue_mail(self, mail: Mail) -> None:
+        self._mailer.send_mail(mail)
+
+
+class InProcessEventBus:
+    def __init__(self) -> None:
+        self._listeners: dict[str, list[Callable[[], None]]] = {}
+
+    def publish_event(self, channel: str) -> None:
+        for notify_listener in list(self._listeners.get(channel, [])):
+            notify_listener()
+
+    @asynccontextmanager
+    async def open_subscription(self, channel: str) -> AsyncIterator[AsyncIterator[None]]:
+        loop = asyncio.get_running_loop()
+        queue: asyncio.Queue[None] = asyncio.Queue()
+
+        def notify_listener() -> None:
+            loop.call_soon_threadsafe(queue.put_nowait, None)
+
+        async def iterate_events() -> AsyncIterator[None]:
+            while True:
+                yield await queue.get()
+
+        self._listeners.setdefault(channel, []).append(notify_listener)
+        try:
+            yield iterate_events()
+        finally:
+            self._listeners[channel].remove(notify_listener)

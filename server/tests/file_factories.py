@@ -1,0 +1,17 @@
+from io import BytesIO
+
+from PIL import Image
+
+
+def build_image(image_format, size=(64, 48), color="white"):
+    output = BytesIO()
+    Image.new("L", size, color).save(output, image_format)
+    return output.getvalue()
+
+
+def build_jpeg(**options):
+    return build_image("JPEG", **options)
+
+
+def build_pdf(**options):
+    return build_image("PDF", **options)

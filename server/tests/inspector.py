@@ -1,0 +1,44 @@
+"""A signed-in client of the API."""
+
+import re
+from dataclasses import dataclass
+from uuid import uuid4
+
+from fastapi.testclient import TestClient
+
+
+@dataclass
+class Inspector:
+    client: TestClient
+    token: str
+    user: dict
+
+    def send_request(self, method, path, **options):
+        headers = {"Authorization": f"Bearer {self.token}"}
+        return self.client.request(method, path, headers=headers, **options)
+
+    def push_changes(self, *changes):
+        response = self.send_request("POST", "/sync", json={"changes": changes})
+        return response.raise_for_status().json()["results"]
+
+    def pull_changes(self, since=None):
+        response = self.send_request("GET", "/changes", params={"since": since} if since else {})
+        return response.raise_for_status().json()
+
+
+def generate_email():
+    return f"inspector-{uuid4().hex}@firm.example"
+
+
+def request_code(client, mailbox, email, language="fr"):
+    client.post(
+        "/auth/sign-in-code", json={"email": email, "language": language}
+    ).raise_for_status()
+    return re.search(r"\d{6}", mailbox.mails[-1].text).group()
+
+
+def sign_in(client, mailbox, email=None, language="fr"):
+    email = email or generate_email()
+    code = request_code(client, mailbox, email, language)
+    response = client.post("/auth/sign-in", json={"email": email, "code": code})
+    return Inspector(client, **response.raise_for_status().json())

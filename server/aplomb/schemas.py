@@ -21,6 +21,8 @@ class ApiSchema(BaseModel):
 class EntityFields(SQLModel, ApiSchema):
     """Fields of a synced entity. Its record schema and its table inherit them."""
 
+    model_config = {"from_attributes": True}
+
 
 class SyncedRecord(EntityFields):
     """The fields that the server adds to every synced entity."""

@@ -55,6 +55,7 @@ def build_app(arguments: Namespace, settings: DevSettings, exit_stack: ExitStack
     else:
         engine = exit_stack.enter_context(open_database(url))
         data_directory = settings.dev_data_directory
+    print(f"Using database {engine.url.database} and directory {data_directory}", flush=True)
     object_store = DirectoryObjectStore(data_directory / "objects")
     return create_dev_app(Database(engine), object_store, load_or_create_jwt_secret(data_directory))
 

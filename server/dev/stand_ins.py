@@ -71,7 +71,8 @@ class InProcessEventBus:
 
         async def iterate_events() -> AsyncIterator[None]:
             while True:
-                yield await queue.get()
+                await queue.get()
+                yield
 
         self._listeners.setdefault(channel, []).append(notify_listener)
         try:

@@ -11,6 +11,7 @@ from aplomb.projects.transaction import open_project_transaction
 from tests.inspector import Inspector
 
 DEVICE_TIME = "2027-01-08T09:30:00Z"
+UNKNOWN_ID = "5f0c3c1e-8a0b-4c59-9d55-0d6f3b1a7e42"
 
 
 def generate_id():

@@ -1,0 +1,29 @@
+from tests.inspector import generate_email
+
+
+def post_code_request(client, email):
+    return client.post("/auth/sign-in-code", json={"email": email, "language": "fr"})
+
+
+def test_address_gets_ten_codes_per_hour(client):
+    email = generate_email()
+
+    status_codes = [post_code_request(client, email).status_code for _ in range(11)]
+
+    assert status_codes == [204] * 10 + [429]
+
+
+def test_address_gets_twenty_attempts_per_hour(client):
+    body = {"email": generate_email(), "code": "123456"}
+
+    status_codes = [client.post("/auth/sign-in", json=body).status_code for _ in range(21)]
+
+    assert status_codes == [400] * 20 + [429]
+
+
+def test_client_limit_counts_across_addresses(client, settings):
+    settings.sign_in_requests_per_client_per_hour = 2
+
+    status_codes = [post_code_request(client, generate_email()).status_code for _ in range(3)]
+
+    assert status_codes == [204, 204, 429]

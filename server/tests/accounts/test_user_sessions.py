@@ -1,0 +1,62 @@
+import secrets
+from datetime import timedelta
+
+import pytest
+from pydantic import SecretStr
+
+from aplomb.clock import get_current_time
+from tests.factories import UNKNOWN_ID
+from tests.inspector import sign_in
+
+
+@pytest.mark.parametrize(
+    ("method", "path"),
+    [
+        ("GET", "/me"),
+        ("PATCH", "/me"),
+        ("POST", "/auth/sign-out"),
+        ("POST", "/sync"),
+        ("GET", "/changes"),
+        ("POST", "/photos"),
+        ("GET", f"/photos/{UNKNOWN_ID}"),
+        ("POST", f"/reports/{UNKNOWN_ID}/finalise"),
+    ],
+)
+def test_route_requires_a_token(client, method, path):
+    response = client.request(method, path)
+
+    assert (response.status_code, response.json()["errorCode"]) == (401, "unauthorized")
+
+
+def test_token_signed_with_another_secret_is_refused(inspector, settings):
+    settings.jwt_secret = SecretStr(secrets.token_hex())
+
+    assert inspector.send_request("GET", "/me").status_code == 401
+
+
+def test_sign_out_revokes_the_token(inspector):
+    inspector.send_request("POST", "/auth/sign-out")
+
+    assert inspector.send_request("GET", "/me").status_code == 401
+
+
+def test_sign_out_leaves_another_device_signed_in(client, mailbox, inspector):
+    second_device = sign_in(client, mailbox, inspector.user["email"])
+
+    inspector.send_request("POST", "/auth/sign-out")
+
+    assert second_device.send_request("GET", "/me").status_code == 200
+
+
+def test_token_expires_after_90_idle_days(inspector, time_machine):
+    time_machine.move_to(get_current_time() + timedelta(days=91))
+
+    assert inspector.send_request("GET", "/me").status_code == 401
+
+
+def test_use_of_a_token_postpones_its_expiry(inspector, time_machine):
+    time_machine.move_to(get_current_time() + timedelta(days=60))
+    inspector.send_request("GET", "/me")
+    time_machine.shift(timedelta(days=60))
+
+    assert inspector.send_request("GET", "/me").status_code == 200

@@ -1,0 +1,46 @@
+from concurrent.futures import ThreadPoolExecutor
+from unittest.mock import ANY
+
+import pytest
+from fastapi.testclient import TestClient
+
+from dev.app import create_memory_app
+
+
+@pytest.fixture
+def client(mailbox, monkeypatch):
+    monkeypatch.setattr("dev.app.Mailbox", lambda: mailbox)
+    with TestClient(create_memory_app()) as client:
+        yield client
+
+
+def test_mailbox_lists_mails_oldest_first(client, inspector, other_inspector):
+    mails = client.get("/dev/mailbox").json()
+
+    assert mails == [
+        {"to": inspector.user["email"], "subject": ANY, "text": ANY},
+        {"to": other_inspector.user["email"], "subject": ANY, "text": ANY},
+    ]
+
+
+@pytest.mark.parametrize(
+    ("origin", "is_allowed"),
+    [
+        ("http://localhost:8081", True),
+        ("http://127.0.0.1:19006", True),
+        ("http://localhost.firm.example", False),
+    ],
+)
+def test_cors_allows_loopback_origins_only(client, origin, is_allowed):
+    response = client.get("/dev/mailbox", headers={"origin": origin})
+
+    assert ("access-control-allow-origin" in response.headers) is is_allowed
+
+
+def test_more_concurrent_requests_than_worker_threads_all_succeed(project):
+    request_count = 60
+
+    with ThreadPoolExecutor(request_count) as executor:
+        list(executor.map(project.create_record, ["floor"] * request_count))
+
+    assert len(project.list_records("floor")) == request_count

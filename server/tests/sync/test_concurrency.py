@@ -1,0 +1,70 @@
+from concurrent.futures import ThreadPoolExecutor
+from uuid import UUID
+
+from sqlalchemy import event
+from sqlmodel import select
+
+from aplomb.projects.models import Floor
+from tests.factories import ProjectClient, generate_id
+
+
+def push_concurrently(project, changes):
+    with ThreadPoolExecutor(len(changes)) as executor:
+        return list(executor.map(project.push_change, changes))
+
+
+def count_push_statements(engine, inspector, changes):
+    statements = []
+
+    def record_statement(connection, cursor, statement, *arguments):
+        statements.append(statement)
+
+    event.listen(engine, "before_cursor_execute", record_statement)
+    inspector.push_changes(*changes)
+    event.remove(engine, "before_cursor_execute", record_statement)
+    return len(statements)
+
+
+def test_concurrent_defects_get_consecutive_numbers(project):
+    room = project.create_record("room")
+    changes = [project.build_creation("defect", roomId=room["id"]) for _ in range(20)]
+
+    results = push_concurrently(project, changes)
+
+    assert sorted(result["record"]["number"] for result in results) == list(range(1, 21))
+
+
+def test_concurrent_replays_apply_a_change_once(project):
+    change = project.build_creation("defect")
+
+    results = push_concurrently(project, [change] * 8)
+
+    assert [result["record"] for result in results] == project.list_records("defect") * 8
+
+
+def test_concurrent_replays_create_a_project_once(inspector):
+    project = ProjectClient(inspector, generate_id())
+
+    results = push_concurrently(project, [project.build_creation("project")] * 8)
+
+    assert [result["record"] for result in results] == project.list_records("project") * 8
+
+
+def test_snapshot_does_not_see_a_later_commit(adapters, session, project):
+    query = select(Floor).where(Floor.project_id == UUID(project.id))
+    adapters.database.begin_snapshot(session)
+    session.exec(query).all()
+
+    project.create_record("floor")
+
+    assert session.exec(query).all() == []
+
+
+def test_statement_count_does_not_grow_with_the_batch(engine, inspector, project):
+    room = project.create_record("room")
+    defects = [project.build_creation("defect", roomId=room["id"]) for _ in range(100)]
+    photos = [project.build_creation("photo", defectId=defect["entityId"]) for defect in defects]
+
+    statement_count = count_push_statements(engine, inspector, defects + photos)
+
+    assert statement_count < 30

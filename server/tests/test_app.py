@@ -1,0 +1,57 @@
+import logging
+
+import pytest
+from fastapi.testclient import TestClient
+
+JSON_HEADERS = {"content-type": "application/json"}
+
+
+@pytest.mark.parametrize("method", ["GET", "HEAD"])
+def test_health_answers_204(client, method):
+    assert client.request(method, "/health").status_code == 204
+
+
+@pytest.mark.parametrize(
+    ("method", "path", "content", "expected"),
+    [
+        ("GET", "/dev/mailbox", None, (404, "not_found")),
+        ("DELETE", "/sync", None, (405, "method_not_allowed")),
+        ("POST", "/auth/sign-in", b"{", (422, "validation_failed")),
+        ("POST", "/auth/sign-in", b" " * 70_000, (413, "payload_too_large")),
+        ("POST", "/auth/sign-in", [b" " * 70_000], (413, "payload_too_large")),
+    ],
+    ids=["unknown path", "wrong method", "malformed JSON", "large body", "large chunked body"],
+)
+def test_framework_error_is_an_error_response(client, method, path, content, expected):
+    response = client.request(method, path, content=content, headers=JSON_HEADERS)
+
+    assert (response.status_code, response.json()["errorCode"]) == expected
+
+
+@pytest.mark.parametrize(("path", "megabyte_count"), [("/sync", 17), ("/photos", 51)])
+def test_declared_length_over_the_limit_is_refused_without_the_body(client, path, megabyte_count):
+    response = client.post(path, headers={"content-length": str(megabyte_count * 1024 * 1024)})
+
+    assert (response.status_code, response.json()["errorCode"]) == (413, "payload_too_large")
+
+
+def test_unexpected_error_hides_its_cause(client, mailbox, monkeypatch):
+    def raise_error(mail):
+        raise ConnectionError("internal detail")
+
+    monkeypatch.setattr(mailbox, "send_mail", raise_error)
+
+    response = TestClient(client.app, raise_server_exceptions=False).post(
+        "/auth/sign-in-code", json={"email": "inspector@firm.example", "language": "fr"}
+    )
+
+    assert response.status_code == 500
+    assert response.json() == {"errorCode": "internal_error", "message": "Internal server error"}
+
+
+@pytest.mark.usefixtures("client")
+def test_access_log_omits_link_tokens(caplog):
+    with caplog.at_level(logging.INFO, "uvicorn.access"):
+        logging.getLogger("uvicorn.access").info("%s %s %d", "POST", f"/c/{'0a' * 32}/fix", 303)
+
+    assert caplog.messages == ["POST /c/<token>/fix 303"]

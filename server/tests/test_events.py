@@ -1,0 +1,72 @@
+from contextlib import contextmanager
+
+import pytest
+
+from aplomb.projects.events import get_user_channel
+from tests.factories import ProjectClient, create_project
+from tests.file_factories import build_jpeg
+
+PULL_MESSAGE = {"type": "pull"}
+
+
+@contextmanager
+def open_subscription(inspector):
+    with inspector.client.websocket_connect("/events") as websocket:
+        websocket.send_json({"token": inspector.token})
+        assert websocket.receive_json() == PULL_MESSAGE
+        yield websocket
+
+
+@pytest.fixture
+def published_channels(adapters, project, other_project, monkeypatch):
+    channels = []
+    monkeypatch.setattr(adapters.event_bus, "publish_event", channels.append)
+    return channels
+
+
+def test_change_by_another_member_requests_a_pull(inspector, shared_project):
+    with open_subscription(inspector) as websocket:
+        shared_project.create_record("floor")
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_project_created_after_subscribing_requests_a_pull(inspector):
+    with open_subscription(inspector) as websocket:
+        create_project(inspector)
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_upload_requests_a_pull(inspector, project):
+    with open_subscription(inspector) as websocket:
+        project.create_file(build_jpeg())
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_change_is_published_to_members_only(inspector, project, published_channels):
+    project.create_record("floor")
+
+    assert published_channels == [get_user_channel(inspector.user["id"])]
+
+
+def test_refused_batch_is_not_published(project, other_inspector, published_channels):
+    ProjectClient(other_inspector, project.id).push_creation("floor")
+
+    assert published_channels == []
+
+
+@pytest.mark.parametrize("first_message", ['{"token": "invalid"}', "{}", "not JSON"])
+def test_invalid_authentication_closes_with_4401(client, first_message):
+    with client.websocket_connect("/events") as websocket:
+        websocket.send_text(first_message)
+
+        assert websocket.receive()["code"] == 4401
+
+
+def test_missing_authentication_closes_with_4408(client, monkeypatch):
+    monkeypatch.setattr("aplomb.events.router.AUTHENTICATION_TIMEOUT_SECONDS", 0)
+
+    with client.websocket_connect("/events") as websocket:
+        assert websocket.receive()["code"] == 4408

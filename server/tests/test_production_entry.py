@@ -1,0 +1,58 @@
+import runpy
+import secrets
+
+import pytest
+from fastapi.testclient import TestClient
+
+# Starting connects to none of these services.
+ENVIRONMENT = {
+    "DATABASE_URL": "mysql://aplomb@127.0.0.1/aplomb",
+    "JWT_SECRET": secrets.token_hex(),
+    "REDIS_URL": "redis://127.0.0.1",
+    "S3_ENDPOINT_URL": "http://127.0.0.1",
+    "S3_REGION": "ch-1",
+    "S3_BUCKET": "aplomb",
+    "S3_ACCESS_KEY_ID": "aplomb",
+    "S3_SECRET_ACCESS_KEY": secrets.token_hex(),
+    "SMTP_HOST": "127.0.0.1",
+    "MAIL_SENDER_ADDRESS": "no-reply@aplomb.example",
+}
+
+
+@pytest.fixture(autouse=True)
+def set_environment(monkeypatch):
+    for name, value in ENVIRONMENT.items():
+        monkeypatch.setenv(name, value)
+
+
+def test_api_starts_with_complete_settings():
+    app = runpy.run_module("aplomb.main")["app"]
+
+    assert TestClient(app).get("/health").status_code == 204
+
+
+@pytest.mark.parametrize("module", ["aplomb.main", "aplomb.worker"])
+@pytest.mark.parametrize("name", ENVIRONMENT)
+def test_missing_setting_stops_the_start_and_is_named(monkeypatch, module, name):
+    monkeypatch.delenv(name)
+
+    with pytest.raises(SystemExit, match=f"{name}: Field required"):
+        runpy.run_module(module)
+
+
+@pytest.mark.parametrize(
+    ("name", "value"),
+    [
+        ("JWT_SECRET", "4f9a1c"),
+        ("JWT_SECRET", "please-change-me-before-going-to-production"),
+        ("S3_SECRET_ACCESS_KEY", "YOUR_SECRET"),
+        ("SMTP_PASSWORD", "changethis"),
+    ],
+)
+def test_weak_secret_stops_the_start_and_is_not_printed(monkeypatch, name, value):
+    monkeypatch.setenv(name, value)
+
+    with pytest.raises(SystemExit, match=name) as system_exit:
+        runpy.run_module("aplomb.main")
+
+    assert value not in str(system_exit.value)

@@ -5,14 +5,17 @@ from fastapi import FastAPI
 from fastapi.openapi.constants import REF_TEMPLATE
 from pydantic.alias_generators import to_camel
 from pydantic.json_schema import models_json_schema
+from starlette.middleware.gzip import DEFAULT_EXCLUDED_CONTENT_TYPES, GZipMiddleware
 
 from aplomb.access_log import install_access_log_filter
 from aplomb.accounts.router import router as accounts_router
 from aplomb.adapters import Adapters
+from aplomb.contractor_page.router import router as contractor_page_router
 from aplomb.error_handling import install_error_handling
 from aplomb.errors import ErrorResponse
 from aplomb.events.router import router as events_router
 from aplomb.files.router import router as files_router
+from aplomb.files.validation import PDF_CONTENT_TYPE
 from aplomb.health import router as health_router
 from aplomb.reports.router import router as reports_router
 from aplomb.settings import AppSettings
@@ -29,6 +32,7 @@ ROUTERS = (
     files_router,
     reports_router,
     events_router,
+    contractor_page_router,
 )
 
 
@@ -59,5 +63,8 @@ def create_app(settings: AppSettings, adapters: Adapters) -> FastAPI:
     for router in ROUTERS:
         app.include_router(router, max_body_size=DEFAULT_MAX_BODY_BYTES)
     install_error_handling(app)
+    app.add_middleware(
+        GZipMiddleware, exclude_content_types=(*DEFAULT_EXCLUDED_CONTENT_TYPES, PDF_CONTENT_TYPE)
+    )
     install_access_log_filter()
     return app

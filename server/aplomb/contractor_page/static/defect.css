@@ -1,0 +1,181 @@
+.defect {
+  display: grid;
+  grid-template-columns: minmax(0, 1fr);
+  gap: 12px;
+  margin-bottom: 12px;
+  padding: 16px;
+  border-radius: 12px;
+  background: var(--surface);
+  scroll-margin-top: 40px;
+}
+
+.status-open,
+.status-noncompliant {
+  --status-text: var(--error);
+  --marker-fill: var(--error);
+  --marker-text: var(--surface);
+}
+
+.status-fix_reported {
+  --status-text: var(--pending);
+  --marker-fill: var(--pending-marker);
+  --marker-text: var(--text);
+}
+
+.status-compliant {
+  --status-text: var(--success);
+  --marker-fill: var(--success);
+  --marker-text: var(--surface);
+}
+
+.marker {
+  min-width: 1.625rem;
+  padding: 0 2px;
+  border-radius: 1rem;
+  background: var(--marker-fill);
+  box-shadow: 0 0 0 2px var(--surface);
+  color: var(--marker-text);
+  font-size: 0.75rem;
+  font-weight: 500;
+  line-height: 1.625rem;
+  text-align: center;
+}
+
+.status-noncompliant .marker {
+  box-shadow:
+    0 0 0 2px var(--surface),
+    0 0 0 4px var(--error);
+}
+
+.defect header {
+  position: relative;
+  display: grid;
+  grid-template-columns: auto minmax(0, 1fr);
+  gap: 12px;
+  align-items: start;
+}
+
+.defect header .marker {
+  margin-top: 8px;
+}
+
+.defect h3 {
+  font-size: 1rem;
+  line-height: 1.375rem;
+  hyphens: auto;
+  hyphenate-limit-chars: 14;
+}
+
+/* Reserves space for .due-date on the first line only, so that a long title wraps below it. */
+.has-due-date::before {
+  content: '';
+  float: right;
+  width: 6.5rem;
+  height: 1px;
+}
+
+.due-date {
+  position: absolute;
+  top: -1px;
+  right: 0;
+  display: grid;
+  grid-auto-flow: column;
+  gap: 4px;
+  align-items: center;
+  padding: 0 8px;
+  border-radius: 6px;
+  background: var(--divider);
+  color: var(--text-secondary);
+  font-size: 0.75rem;
+  font-weight: 500;
+  line-height: 1.375rem;
+}
+
+.due-date.overdue {
+  background: var(--error-tint);
+  color: var(--error);
+}
+
+.details {
+  margin: 2px 0;
+  color: var(--text-secondary);
+  font-size: 0.75rem;
+  line-height: 1rem;
+}
+
+.details strong {
+  color: var(--status-text);
+}
+
+.priority {
+  white-space: nowrap;
+}
+
+.multiline {
+  white-space: pre-line;
+}
+
+.gallery {
+  display: grid;
+  grid-template-columns: repeat(2, minmax(0, 1fr));
+  gap: 8px;
+}
+
+/* The padding sets the crop's 5:4 shape in browsers that lack aspect-ratio. */
+.tile {
+  position: relative;
+  padding-top: 80%;
+  overflow: hidden;
+  border-radius: 8px;
+  background: var(--background);
+}
+
+.tile img,
+.tile-placeholder {
+  position: absolute;
+  top: 0;
+  width: 100%;
+  height: 100%;
+  object-fit: cover;
+}
+
+.tile-placeholder {
+  display: grid;
+  gap: 4px;
+  align-content: center;
+  justify-items: center;
+  padding: 12px;
+  color: var(--text-secondary);
+  font-size: 0.75rem;
+  line-height: 1rem;
+  text-align: center;
+}
+
+.tile-caption {
+  position: absolute;
+  bottom: 6px;
+  left: 6px;
+  padding: 0 8px;
+  border-radius: 6px;
+  background: var(--surface);
+  font-size: 0.75rem;
+  font-weight: 500;
+}
+
+.crop img {
+  border: 1px solid var(--divider);
+  border-radius: inherit;
+}
+
+.crop .marker {
+  position: absolute;
+  top: 50%;
+  left: 50%;
+  transform: translate(-50%, -50%);
+}
+
+.remark {
+  padding: 8px 12px;
+  border-radius: 8px;
+  background: var(--background);
+}

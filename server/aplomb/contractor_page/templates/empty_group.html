@@ -1,0 +1,11 @@
+{% set icon_names = {"open": "check-circle", "fix_reported": "clock", "compliant": "clipboard-document-check"} %}
+<div class="empty-state">
+  {{ render_icon(icon_names[current_group], size=64, stroke_width=1, class="empty-state-icon") }}
+  <div>
+    <h2>{{ get_text("empty_" ~ current_group ~ "_title") }}</h2>
+    <p>{{ get_text("empty_" ~ current_group ~ "_text") }}</p>
+  </div>
+  {% if group_counts[groups.OPEN] %}
+    <a class="button" href="{{ page_path }}">{{ get_text("show_open_defects") }}</a>
+  {% endif %}
+</div>

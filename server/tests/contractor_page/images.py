@@ -1,0 +1,51 @@
+"""Builds and measures the images and plans of these tests."""
+
+from io import BytesIO
+
+from PIL import Image
+
+A0_SIZE = (3370, 2384)
+A3_SIZE = (1191, 842)
+SQUARE_SIDE_POINTS = 20
+
+
+def encode_image(image, image_format, **options):
+    output = BytesIO()
+    image.save(output, image_format, **options)
+    return output.getvalue()
+
+
+def decode_image(response):
+    return Image.open(BytesIO(response.raise_for_status().content))
+
+
+def find_dark_box(image):
+    """Return the left, top, right and bottom of the dark pixels, or None if there are none."""
+    return image.convert("L").point(lambda level: 255 * (level < 128)).getbbox()
+
+
+def build_plan(page_size=A0_SIZE, x=0.5, y=0.5, is_layer_hidden=False):
+    """Return a PDF that is blank but for a black square, centred on `x`, `y`, on a layer."""
+    width, height = page_size
+    side = SQUARE_SIDE_POINTS
+    left, bottom = x * width - side / 2, (1 - y) * height - side / 2
+    content = f"/OC /Layer BDC {left} {bottom} {side} {side} re f EMC"
+    layer_state = "OFF" if is_layer_hidden else "ON"
+    return assemble_pdf(
+        f"<</Type/Catalog/Pages 2 0 R/OCProperties<</OCGs[5 0 R]/D<</{layer_state}[5 0 R]>>>>>>",
+        "<</Type/Pages/Kids[3 0 R]/Count 1>>",
+        f"<</Type/Page/Parent 2 0 R/MediaBox[0 0 {width} {height}]/Contents 4 0 R"
+        "/Resources<</Properties<</Layer 5 0 R>>>>>>",
+        f"<</Length {len(content)}>>\nstream\n{content}\nendstream",
+        "<</Type/OCG/Name(Layer)>>",
+    )
+
+
+def assemble_pdf(*objects):
+    body = "%PDF-1.7\n"
+    xref = f"xref\n0 {len(objects) + 1}\n0000000000 65535 f \n"
+    for number, pdf_object in enumerate(objects, start=1):
+        xref += f"{len(body):010} 00000 n \n"
+        body += f"{number} 0 obj\n{pdf_object}\nendobj\n"
+    trailer = f"trailer\n<</Size {len(objects) + 1}/Root 1 0 R>>\nstartxref\n{len(body)}\n%%EOF"
+    return (body + xref + trailer).encode()

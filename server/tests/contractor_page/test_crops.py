@@ -1,0 +1,108 @@
+from concurrent.futures import ThreadPoolExecutor
+
+import pytest
+
+from tests.contractor_page.images import (
+    A0_SIZE,
+    A3_SIZE,
+    SQUARE_SIDE_POINTS,
+    build_plan,
+    decode_image,
+    find_dark_box,
+)
+
+METRES_PER_POINT_AT_1_TO_50 = 50 * 0.0254 / 72
+CENTERED_SQUARE_BOX = (380, 300, 420, 340)
+
+
+def find_square(link, defect):
+    return find_dark_box(decode_image(link.get_crop(defect)))
+
+
+def measure_crop_width_points(link, defect):
+    crop = decode_image(link.get_crop(defect))
+    left, _, right, _ = find_dark_box(crop)
+    return crop.width / (right - left) * SQUARE_SIDE_POINTS
+
+
+@pytest.mark.parametrize(
+    ("x", "y"), [(0.3, 0.8), (0.01, 0.01), (0.99, 0.01), (0.01, 0.99), (0.99, 0.99)]
+)
+def test_crop_is_centred_on_the_defect(link, x, y):
+    defect = link.create_defect_on_plan(build_plan(x=x, y=y), x, y)
+
+    assert find_square(link, defect) == pytest.approx(CENTERED_SQUARE_BOX, abs=2)
+
+
+def test_crop_is_centred_on_the_page_origin(link):
+    defect = link.create_defect_on_plan(build_plan(x=0, y=0), x=0, y=0)
+
+    assert find_square(link, defect) == pytest.approx((400, 320, 420, 340), abs=2)
+
+
+@pytest.mark.parametrize("page_size", [A0_SIZE, A3_SIZE])
+def test_crop_of_unscaled_plan_spans_one_or_two_rooms_at_1_to_50(link, page_size):
+    defect = link.create_defect_on_plan(build_plan(page_size))
+
+    assert 5 < measure_crop_width_points(link, defect) * METRES_PER_POINT_AT_1_TO_50 < 8
+
+
+def test_crop_of_scaled_plan_spans_7_metres(link):
+    defect = link.create_defect_on_plan(build_plan(), scaleMetresPerUnit=0.05)
+
+    assert measure_crop_width_points(link, defect) * 0.05 == pytest.approx(7, abs=0.2)
+
+
+@pytest.mark.parametrize("scale", [1e-9, 1e9])
+def test_crop_shows_the_plan_despite_a_mistyped_scale(link, scale):
+    defect = link.create_defect_on_plan(build_plan(), scaleMetresPerUnit=scale)
+
+    assert 80 < measure_crop_width_points(link, defect) <= A0_SIZE[0]
+
+
+def test_crop_omits_hidden_layer(link):
+    defect = link.create_defect_on_plan(build_plan(is_layer_hidden=True))
+
+    assert find_square(link, defect) is None
+
+
+def test_crop_uses_the_revision_on_which_the_defect_was_placed(link, project):
+    floor_id = project.create_record("floor")["id"]
+    defect = link.create_defect_on_plan(build_plan(), floorId=floor_id)
+    project.create_record("plan", floorId=floor_id, pdfKey=project.create_file(build_plan(x=0.1)))
+
+    assert find_square(link, defect) == pytest.approx(CENTERED_SQUARE_BOX, abs=2)
+
+
+def test_second_request_reads_the_crop_from_the_object_store(link, adapters):
+    defect = link.create_defect_on_plan(build_plan())
+    link.get_crop(defect)
+    [object_name] = [name for name in adapters.object_store.objects if "/crops/" in name]
+    adapters.object_store.put_object(object_name, b"cached", "image/jpeg")
+
+    assert link.get_crop(defect).content == b"cached"
+
+
+def test_moved_defect_gets_a_new_crop_at_a_new_address(link, project):
+    defect = link.create_defect_on_plan(build_plan())
+    link.get_crop(defect)
+    previous_address = link.get_page().article.img["src"]
+
+    project.push_update("defect", defect["id"], planId=defect["planId"], x=0.1, y=0.1)
+
+    assert find_square(link, defect) is None
+    assert link.get_page().article.img["src"] != previous_address
+
+
+def test_concurrent_requests_each_get_their_own_crop(link):
+    positions = [index / 10 for index in range(1, 9)]
+    defects = [link.create_defect_on_plan(build_plan(x=x), x) for x in positions]
+
+    with ThreadPoolExecutor(len(defects)) as executor:
+        boxes = list(executor.map(lambda defect: find_square(link, defect), defects))
+
+    assert boxes == [pytest.approx(CENTERED_SQUARE_BOX, abs=2)] * len(defects)
+
+
+def test_defect_without_position_has_no_crop(link):
+    assert link.get_crop(link.create_defect()).status_code == 404

@@ -1,0 +1,131 @@
+import pytest
+from PIL import Image
+
+from tests.contractor_page.images import encode_image
+from tests.contractor_page.link import get_text, parse_page
+from tests.file_factories import build_jpeg, build_pdf
+
+
+def get_alert(response):
+    return get_text(parse_page(response).find(role="alert"))
+
+
+def build_truncated_image(image_format):
+    content = encode_image(Image.effect_noise((256, 256), 64).convert("RGB"), image_format)
+    return content[: len(content) // 2]
+
+
+def test_fix_without_photo_is_refused(link, project):
+    response = link.post_fix(link.create_defect(), photo=None)
+
+    assert response.status_code == 422
+    assert get_alert(response).startswith("A photo is required")
+    assert project.list_records("fix_report") == []
+
+
+def test_fix_with_empty_file_input_is_refused(link, client):
+    # The HTTP client cannot send the empty file name that a browser sends.
+    body = (
+        '--boundary\r\nContent-Disposition: form-data; name="defectId"\r\n\r\n'
+        f"{link.create_defect()['id']}\r\n"
+        '--boundary\r\nContent-Disposition: form-data; name="photo"; filename=""\r\n'
+        "Content-Type: application/octet-stream\r\n\r\n\r\n--boundary--\r\n"
+    )
+    headers = {"Content-Type": "multipart/form-data; boundary=boundary"}
+
+    response = client.post(f"{link.path}/fix", content=body, headers=headers)
+
+    assert response.status_code == 422
+    assert get_alert(response).startswith("A photo is required")
+
+
+def test_file_that_is_no_image_is_refused(link):
+    response = link.post_fix(link.create_defect(), build_pdf())
+
+    assert response.status_code == 422
+    assert "not a readable photo" in get_alert(response)
+
+
+@pytest.mark.parametrize("image_format", ["JPEG", "HEIF", "PNG", "WEBP"])
+def test_truncated_image_is_refused(link, image_format):
+    response = link.post_fix(link.create_defect(), build_truncated_image(image_format))
+
+    assert response.status_code == 422
+    assert "not a readable photo" in get_alert(response)
+
+
+@pytest.mark.parametrize("side_pixels", [9_000, 14_000])
+def test_image_over_the_pixel_limit_is_refused(link, side_pixels):
+    photo = encode_image(Image.new("1", (side_pixels, side_pixels)), "PNG")
+
+    response = link.post_fix(link.create_defect(), photo)
+
+    assert response.status_code == 422
+    assert "too large" in get_alert(response)
+
+
+def test_note_over_the_length_limit_is_refused(link):
+    response = link.post_fix(link.create_defect(), note="a" * 2001)
+
+    assert response.status_code == 422
+    assert "too long" in get_alert(response)
+
+
+def test_refused_fix_keeps_the_note_in_its_own_form(link):
+    link.create_defect()
+
+    response = link.post_fix(link.create_defect(), photo=None, note="Repainted")
+
+    assert [field.text for field in parse_page(response).select("textarea")] == ["", "Repainted"]
+
+
+def test_fix_of_reassigned_defect_changes_nothing(link, other_link, project, inspector):
+    defect = link.create_defect()
+    project.push_update("defect", defect["id"], contractorId=other_link.contractor_id)
+    cursor = inspector.pull_changes()["cursor"]
+
+    response = link.post_fix(defect)
+
+    assert response.status_code == 409
+    assert "no longer assigned to you" in get_alert(response)
+    assert inspector.pull_changes(cursor)["changes"] == []
+
+
+def test_fix_of_deleted_defect_changes_nothing(link, project, inspector):
+    defect = link.create_defect()
+    project.push_deletion("defect", defect["id"])
+    cursor = inspector.pull_changes()["cursor"]
+
+    response = link.post_fix(defect)
+
+    assert response.status_code == 409
+    assert "deleted" in get_alert(response)
+    assert inspector.pull_changes(cursor)["changes"] == []
+
+
+def test_fix_of_compliant_defect_changes_nothing(link, inspector, adapters):
+    defect = link.create_defect(status="compliant")
+    cursor = inspector.pull_changes()["cursor"]
+
+    response = link.post_fix(defect)
+
+    assert response.status_code == 409
+    assert "already marked this defect compliant" in get_alert(response)
+    assert inspector.pull_changes(cursor)["changes"] == []
+    assert adapters.object_store.objects == {}
+
+
+@pytest.mark.parametrize(
+    "fields",
+    [{"note": "Another note"}, {"photo": build_jpeg(color="black")}],
+    ids=["note", "photo"],
+)
+def test_different_second_fix_is_refused_before_reinspection(link, project, fields):
+    defect = link.create_defect()
+    link.post_fix(defect)
+
+    response = link.post_fix(defect, **fields)
+
+    assert response.status_code == 409
+    assert "already been reported" in get_alert(response)
+    assert len(project.list_records("fix_report")) == 1

@@ -1,0 +1,13 @@
+const { getDefaultConfig } = require('expo/metro-config');
+
+/** Returns Expo's Metro configuration for `projectRoot`, with SVG files imported as components. */
+function createMetroConfig(projectRoot) {
+  const config = getDefaultConfig(projectRoot);
+  config.transformer.babelTransformerPath = require.resolve('react-native-svg-transformer/expo');
+  config.resolver.assetExts = config.resolver.assetExts.filter((extension) => extension !== 'svg');
+  config.resolver.sourceExts.push('svg');
+  config.resolver.blockList = [config.resolver.blockList, /[\\/]server[\\/]\.[^\\/]+[\\/]/].flat();
+  return config;
+}
+
+module.exports = { createMetroConfig };

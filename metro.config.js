@@ -1,0 +1,3 @@
+const { createMetroConfig } = require('./metro.base');
+
+module.exports = createMetroConfig(__dirname);

@@ -1,0 +1,82 @@
+import type {
+  Defect,
+  Floor,
+  Language,
+  PlanPosition,
+  Project,
+  ProjectTables,
+} from '@/types/records';
+import type { RecordChange } from '@/types/sync';
+
+import { buildCommonAreasCreation, buildRoomCreation, listRooms, listUnits } from './building';
+import { GENERAL_ROOM } from './catalogues/rooms';
+import { buildCreation } from './changes';
+import { getProvisionalNumber } from './defects';
+import { buildPhotoCreations, type DraftPhoto } from './photos';
+
+export interface DefectDraft extends Pick<
+  Defect,
+  'title' | 'description' | 'contractorId' | 'priority' | 'severity' | 'dueDate'
+> {
+  /** `null` selects the general room of the floor's common areas. */
+  roomId: string | null;
+  position: PlanPosition | null;
+  photos: DraftPhoto[];
+}
+
+/** On a floor with apartments, a guessed room could put a defect in a neighbour's report. */
+export function isRoomRequired(tables: ProjectTables, floor: Floor): boolean {
+  return listUnits(tables, floor.id).some(({ kind }) => kind === 'apartment');
+}
+
+/** Returns the general room of the common areas of `floor`, and the changes that create it. */
+function resolveGeneralRoom(
+  tables: ProjectTables,
+  floor: Floor,
+  language: Language,
+): { roomId: string; changes: RecordChange[] } {
+  const changes: RecordChange[] = [];
+  let unitId = listUnits(tables, floor.id).find(({ kind }) => kind === 'floor')?.id;
+  if (!unitId) {
+    const unitChange = buildCommonAreasCreation(floor, language);
+    changes.push(unitChange);
+    unitId = unitChange.entityId;
+  }
+
+  const room = listRooms(tables, unitId).find(
+    ({ translations }) => translations?.fr === GENERAL_ROOM.fr,
+  );
+  if (room) return { roomId: room.id, changes };
+
+  const roomChange = buildRoomCreation(
+    tables,
+    { id: unitId, projectId: floor.projectId },
+    GENERAL_ROOM[language],
+    language,
+  );
+  return { roomId: roomChange.entityId, changes: [...changes, roomChange] };
+}
+
+export interface DefectContext {
+  tables: ProjectTables;
+  project: Project;
+  floor: Floor;
+}
+
+export function buildDefectCreation(
+  { tables, project, floor }: DefectContext,
+  draft: DefectDraft,
+  language: Language,
+): RecordChange[] {
+  const { position, photos, ...fields } = draft;
+  const { roomId, changes } = draft.roomId
+    ? { roomId: draft.roomId, changes: [] }
+    : resolveGeneralRoom(tables, floor, language);
+  const defectChange = buildCreation(
+    'defect',
+    project.id,
+    { ...fields, ...position, roomId, createdAt: new Date().toISOString() },
+    { number: getProvisionalNumber(project, Object.values(tables.defect)) },
+  );
+  return [...changes, defectChange, ...buildPhotoCreations(defectChange, 'initial', photos)];
+}

@@ -1,0 +1,73 @@
+import type {
+  Contractor,
+  Defect,
+  FixReport,
+  Floor,
+  Photo,
+  ProjectTables,
+  Room,
+  Unit,
+} from '@/types/records';
+import { groupBy } from '@/utils/collections';
+
+import { compareUnits } from './building';
+import { findRecord } from './projectTables';
+
+/** A defect with its related records. One can be missing while a pull is in progress. */
+export interface DefectDetails {
+  defect: Defect;
+  room: Room | undefined;
+  unit: Unit | undefined;
+  floor: Floor | undefined;
+  contractor: Contractor | undefined;
+  /** Oldest first. */
+  photos: Photo[];
+  latestFixReport: FixReport | undefined;
+}
+
+/** Returns the project's defects by ascending number. */
+export function listDefectDetails(tables: ProjectTables): DefectDetails[] {
+  const photosByDefectId = groupBy(Object.values(tables.photo), ({ defectId }) => defectId);
+  const fixesByDefectId = groupBy(Object.values(tables.fix_report), ({ defectId }) => defectId);
+
+  return Object.values(tables.defect)
+    .sort((left, right) => left.number - right.number)
+    .map((defect) => {
+      const room = tables.room[defect.roomId];
+      const unit = findRecord(tables.unit, room?.unitId);
+      const photos = photosByDefectId.get(defect.id) ?? [];
+      const fixReports = fixesByDefectId.get(defect.id) ?? [];
+      return {
+        defect,
+        room,
+        unit,
+        floor: findRecord(tables.floor, unit?.floorId),
+        contractor: findRecord(tables.contractor, defect.contractorId),
+        photos: photos.sort((left, right) => Date.parse(left.takenAt) - Date.parse(right.takenAt)),
+        latestFixReport: fixReports.sort((left, right) => right.rowVersion - left.rowVersion)[0],
+      };
+    });
+}
+
+export function listPhotos({ photos }: DefectDetails, role: Photo['role']): Photo[] {
+  return photos.filter((photo) => photo.role === role);
+}
+
+/** Puts the first original photo and the photo of the latest fix before the others. */
+export function sortPhotosForComparison({ photos, latestFixReport }: DefectDetails): Photo[] {
+  const firstPhotos = [
+    photos.find(({ role }) => role === 'initial'),
+    photos.find(({ id }) => id === latestFixReport?.photoId),
+  ].filter((photo) => photo !== undefined);
+  return [...new Set([...firstPhotos, ...photos])];
+}
+
+/** Sorts by floor, unit, room and number. */
+export function compareByLocation(left: DefectDetails, right: DefectDetails): number {
+  return (
+    (left.floor?.order ?? 0) - (right.floor?.order ?? 0) ||
+    (left.unit && right.unit ? compareUnits(left.unit, right.unit) : 0) ||
+    (left.room?.order ?? 0) - (right.room?.order ?? 0) ||
+    left.defect.number - right.defect.number
+  );
+}

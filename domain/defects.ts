@@ -1,0 +1,59 @@
+import type { Defect, PlanPosition, Project } from '@/types/records';
+import { formatIsoDate } from '@/utils/dates';
+
+import { isConfirmed } from './changes';
+
+export interface DefectCounts {
+  totalCount: number;
+  /** All that are not compliant, reported fixes included. */
+  openCount: number;
+  fixReportedCount: number;
+  compliantCount: number;
+  overdueCount: number;
+  /** Open defects without a contractor. */
+  unassignedCount: number;
+}
+
+export function isOpen(defect: Defect): boolean {
+  return defect.status !== 'compliant';
+}
+
+export function isAwaitingFix(defect: Defect): boolean {
+  return defect.status === 'open' || defect.status === 'noncompliant';
+}
+
+/** A reported fix waits for the inspector, so it is not overdue. `today` is an ISO date. */
+export function isOverdue(defect: Defect, today: string): boolean {
+  return isAwaitingFix(defect) && defect.dueDate !== null && defect.dueDate < today;
+}
+
+export function countDefects(defects: Defect[]): DefectCounts {
+  const today = formatIsoDate(new Date());
+  const openDefects = defects.filter(isOpen);
+  return {
+    totalCount: defects.length,
+    openCount: openDefects.length,
+    fixReportedCount: defects.filter(({ status }) => status === 'fix_reported').length,
+    compliantCount: defects.length - openDefects.length,
+    overdueCount: openDefects.filter((defect) => isOverdue(defect, today)).length,
+    unassignedCount: openDefects.filter(({ contractorId }) => contractorId === null).length,
+  };
+}
+
+export function getProgress({ totalCount, openCount }: DefectCounts): 'none' | 'open' | 'done' {
+  if (totalCount === 0) return 'none';
+  return openCount > 0 ? 'open' : 'done';
+}
+
+/** A number that the server has not confirmed carries "*". */
+export function formatDefectNumber(defect: Defect): string {
+  return isConfirmed(defect) ? String(defect.number) : `${defect.number}*`;
+}
+
+export function getProvisionalNumber(project: Project, defects: Defect[]): number {
+  return defects.reduce((next, { number }) => Math.max(next, number + 1), project.nextDefectNo);
+}
+
+export function getPosition({ planId, x, y }: Defect): PlanPosition | null {
+  return planId !== null && x !== null && y !== null ? { planId, x, y } : null;
+}

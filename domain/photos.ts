@@ -1,0 +1,28 @@
+import type { WritableFields } from '@/types/records';
+import type { FileReference, RecordChange } from '@/types/sync';
+
+import { buildCreation } from './changes';
+
+export const MAX_PHOTO_COUNT = 10;
+
+/** A photo whose files are on the device, and that no record names yet. */
+export type DraftPhoto = Pick<
+  WritableFields['photo'],
+  'storageKey' | 'thumbnailKey' | 'width' | 'height' | 'takenAt'
+>;
+
+/** The thumbnail comes first: the server sets `uploaded` when the full-size file arrives. */
+export function listPhotoFiles(projectId: string, photos: DraftPhoto[]): FileReference[] {
+  return photos
+    .flatMap((photo) => [photo.thumbnailKey, photo.storageKey])
+    .map((key) => ({ projectId, key, format: 'jpg' }));
+}
+
+export function buildPhotoCreations(
+  defectChange: RecordChange,
+  role: WritableFields['photo']['role'],
+  photos: DraftPhoto[],
+): RecordChange[] {
+  const { projectId, entityId: defectId } = defectChange;
+  return photos.map((photo) => buildCreation('photo', projectId, { ...photo, defectId, role }));
+}

@@ -1,0 +1,100 @@
+import type { RecordOf, WritableEntity, WritableFields } from '@/types/records';
+
+type RequiredKeys<Fields> = {
+  [Key in keyof Fields]-?: undefined extends Fields[Key] ? never : Key;
+}[keyof Fields];
+
+type Defaults<Entity extends WritableEntity> = Omit<
+  RecordOf<Entity>,
+  'id' | 'projectId' | 'rowVersion' | 'deletedAt' | RequiredKeys<WritableFields[Entity]>
+>;
+
+/** What a new record shows in its omitted and server-owned fields until the server replies. */
+export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } = {
+  project: {
+    addressLine: '',
+    buildingType: 'apartment_building',
+    reportLanguages: ['fr'],
+    clientName: '',
+    siteManagementName: '',
+    photoKey: null,
+    logoKey: null,
+    isReminderEnabled: false,
+    ownerId: '',
+    nextDefectNo: 1,
+    updatedAt: '',
+  },
+  contractor: {
+    additionalCfcCodes: [],
+    contactName: '',
+    email: null,
+    phoneNumber: '',
+    language: 'fr',
+    linkToken: '',
+    linkActive: false,
+    linkOpenedAt: null,
+  },
+  floor: { translations: null, order: 0 },
+  unit: { floorId: null },
+  room: { translations: null, order: 0 },
+  plan: {
+    page: 1,
+    scaleMetresPerUnit: null,
+    alignmentTransform: [1, 0, 0, 1, 0, 0],
+    revision: 'A',
+    isCurrent: true,
+  },
+  defect: {
+    contractorId: null,
+    translations: null,
+    description: '',
+    priority: 'medium',
+    severity: 'minor',
+    dueDate: null,
+    planId: null,
+    x: null,
+    y: null,
+    reinspectionNote: '',
+    reviewedFixReportId: null,
+    closureReason: null,
+    number: 1,
+    status: 'open',
+    isDisputed: false,
+    updatedAt: '',
+  },
+  photo: { markupSvgPath: null, uploaded: false },
+  report: {
+    scopeContractorId: null,
+    scopeFloorId: null,
+    scopeUnitId: null,
+    versionNumber: 1,
+    previousReportId: null,
+    inspectionDate: null,
+    inspectionLocation: '',
+    contractBasis: 'sia_118',
+    conclusion: null,
+    remarks: '',
+    deadlines: [],
+    documents: [],
+    keys: [],
+    meterReadings: [],
+    defectSnapshots: [],
+    signatureBoxes: [],
+    previewPdfKey: null,
+    pdfKey: null,
+    authorId: '',
+    status: 'draft',
+    signedAt: null,
+    pdfSha256: null,
+  },
+  signatory: {
+    company: '',
+    email: null,
+    order: 0,
+    signatureStatus: 'pending',
+    signatureSvg: null,
+    reservation: '',
+    signedAt: null,
+    signedPdfSha256: null,
+  },
+};

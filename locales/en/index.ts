@@ -1,0 +1,25 @@
+import account from './account.json';
+import common from './common.json';
+import contractors from './contractors.json';
+import defects from './defects.json';
+import photos from './photos.json';
+import plans from './plans.json';
+import projects from './projects.json';
+import reinspection from './reinspection.json';
+import reportPdf from './reportPdf.json';
+import reports from './reports.json';
+import units from './units.json';
+
+export const en = {
+  account,
+  common,
+  contractors,
+  defects,
+  photos,
+  plans,
+  projects,
+  reinspection,
+  reportPdf,
+  reports,
+  units,
+};

@@ -1,0 +1,34 @@
+import type {
+  NativeStackNavigationProp,
+  NativeStackScreenProps,
+} from '@react-navigation/native-stack';
+
+import type { PlanPosition } from './records';
+
+export type ProjectParams = { projectId: string };
+
+export type StackParams = {
+  SignIn: undefined;
+  Projects: undefined;
+  Settings: undefined;
+  ProjectForm: Partial<ProjectParams>;
+  ProjectHome: ProjectParams;
+  WalkThrough: ProjectParams & { unitId: string };
+  ContractorForm: ProjectParams & { contractorId?: string };
+  DefectForm: ProjectParams & { unitId?: string; roomId?: string; position?: PlanPosition };
+  Defect: ProjectParams & { defectId: string };
+  /** Without `defectId`, goes through all reported fixes. */
+  Reinspection: ProjectParams & { defectId?: string };
+  /** `unitId` is the unit whose walk-through opened the plan; `defectId` is shown at first. */
+  PlanViewer: ProjectParams & { floorId: string; unitId?: string; defectId?: string };
+  PlanImport: ProjectParams;
+  ReportEditor: ProjectParams & { reportId: string };
+  Signing: ProjectParams & { reportId: string };
+};
+
+export type StackScreenProps<Name extends keyof StackParams> = NativeStackScreenProps<
+  StackParams,
+  Name
+>;
+
+export type StackNavigation = NativeStackNavigationProp<StackParams>;

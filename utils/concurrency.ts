@@ -1,0 +1,21 @@
+type Task<Result> = () => Promise<Result>;
+
+/** Returns a function that runs its tasks one at a time, in call order. */
+export function createMutex(): <Result>(task: Task<Result>) => Promise<Result> {
+  let lastRun: Promise<unknown> = Promise.resolve();
+  return (task) => {
+    const run = lastRun.then(task, task);
+    lastRun = run;
+    return run;
+  };
+}
+
+/** Returns a function that runs a task, or joins the running task of the same `key`. */
+export function createTaskDeduplicator(): (key: string, task: Task<void>) => Promise<void> {
+  const runsByKey = new Map<string, Promise<void>>();
+  return (key, task) => {
+    const run = runsByKey.get(key) ?? task().finally(() => runsByKey.delete(key));
+    runsByKey.set(key, run);
+    return run;
+  };
+}

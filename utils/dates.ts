@@ -1,0 +1,23 @@
+import { format, parseISO } from 'date-fns';
+import { de } from 'date-fns/locale/de';
+import { enGB } from 'date-fns/locale/en-GB';
+import { fr } from 'date-fns/locale/fr';
+import { it } from 'date-fns/locale/it';
+
+import type { Language } from '@/types/records';
+
+const DATE_LOCALES = { fr, de, it, en: enGB };
+
+/** Formats an ISO date or timestamp as `08.01.2027`, in every language. */
+export function formatDate(isoDate: string): string {
+  return format(parseISO(isoDate), 'dd.MM.yyyy');
+}
+
+/** Returns the local calendar day of `date`, as `2027-01-08`. */
+export function formatIsoDate(date: Date): string {
+  return format(date, 'yyyy-MM-dd');
+}
+
+export function formatLocalizedDate(date: Date, pattern: string, language: Language): string {
+  return format(date, pattern, { locale: DATE_LOCALES[language] });
+}

@@ -1,0 +1,52 @@
+import { File, Paths } from 'expo-file-system';
+
+import type { FilePath, FileSystem } from '../fileSystem';
+
+function resolveFile(path: FilePath): File {
+  const [root, ...segments] = path.split('/');
+  return new File(root === 'cache' ? Paths.cache : Paths.document, ...segments);
+}
+
+function resolveTargetFile(path: FilePath): File {
+  const file = resolveFile(path);
+  file.parentDirectory.create({ intermediates: true, idempotent: true });
+  return file;
+}
+
+export const fileSystem: FileSystem = {
+  hasFile: async (path) => resolveFile(path).exists,
+
+  readFile: (path) => resolveFile(path).bytes(),
+
+  async writeFile(path, bytes) {
+    const partialFile = resolveTargetFile(`${path}.partial`);
+    partialFile.write(bytes);
+    // Android writes with one FileChannel.write call, which can stop short on a full disk.
+    if (partialFile.size !== bytes.length) {
+      partialFile.delete();
+      throw new Error(`Incomplete write of ${bytes.length} bytes to path "${path}"`);
+    }
+    await partialFile.move(resolveFile(path), { overwrite: true });
+  },
+
+  async appendToFile(path, bytes) {
+    resolveFile(path).write(bytes, { append: true });
+  },
+
+  async copyFile(sourcePath, targetPath) {
+    await resolveFile(sourcePath).copy(resolveTargetFile(targetPath), { overwrite: true });
+  },
+
+  async deleteFile(path) {
+    const file = resolveFile(path);
+    if (file.exists) file.delete();
+  },
+
+  getFileUri: async (path) => resolveFile(path).uri,
+
+  async createFormPart(path, mimeType) {
+    const { uri, name } = resolveFile(path);
+    // React Native's XMLHttpRequest takes this descriptor for a Blob and reads the file natively.
+    return { uri, name, type: mimeType } as unknown as Blob;
+  },
+};

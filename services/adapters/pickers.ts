@@ -1,0 +1,12 @@
+export interface PickedDocument {
+  name: string;
+  byteCount: number;
+  readBytes(): Promise<Uint8Array>;
+}
+
+export interface Pickers {
+  /** Resolves to the URIs of at most `maxCount` temporary image files; empty when cancelled. */
+  pickPhotos(maxCount: number): Promise<string[]>;
+  /** Resolves to `null` when cancelled. */
+  pickPdf(): Promise<PickedDocument | null>;
+}

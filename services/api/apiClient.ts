@@ -1,0 +1,58 @@
+import type { AxiosInstance } from 'axios';
+
+import type { Schemas } from '@/types/api';
+import type { Report } from '@/types/records';
+import type { FileReference } from '@/types/sync';
+
+import { createHttpClient, type HttpClientOptions } from './httpClient';
+
+// Long enough for the largest file of each format on a slow mobile connection.
+const TRANSFER_TIMEOUTS_MS = { jpg: 3 * 60_000, pdf: 20 * 60_000 };
+
+export class ApiClient {
+  private readonly http: AxiosInstance;
+
+  constructor(options: HttpClientOptions) {
+    this.http = createHttpClient(options);
+  }
+
+  async requestSignInCode(request: Schemas['SignInCodeRequest']): Promise<void> {
+    await this.http.post('/auth/sign-in-code', request);
+  }
+
+  async signIn(request: Schemas['SignInRequest']): Promise<Schemas['SignInResponse']> {
+    return (await this.http.post('/auth/sign-in', request)).data;
+  }
+
+  async signOut(): Promise<void> {
+    await this.http.post('/auth/sign-out');
+  }
+
+  async pushChanges(changes: Schemas['SyncChange'][]): Promise<Schemas['SyncResponse']> {
+    return (await this.http.post('/sync', { changes })).data;
+  }
+
+  async pullChanges(cursor: string | null): Promise<Schemas['ChangesResponse']> {
+    return (await this.http.get('/changes', { params: { since: cursor } })).data;
+  }
+
+  async finaliseReport(reportId: string): Promise<Report> {
+    return (await this.http.post(`/reports/${reportId}/finalise`)).data;
+  }
+
+  async uploadFile({ projectId, key, format }: FileReference, filePart: Blob): Promise<void> {
+    const form = new FormData();
+    form.append('projectId', projectId);
+    form.append('key', key);
+    form.append('file', filePart);
+    await this.http.postForm('/photos', form, { timeout: TRANSFER_TIMEOUTS_MS[format] });
+  }
+
+  async downloadFile({ key, format }: FileReference): Promise<Uint8Array> {
+    const response = await this.http.get<ArrayBuffer>(`/photos/${key}`, {
+      responseType: 'arraybuffer',
+      timeout: TRANSFER_TIMEOUTS_MS[format],
+    });
+    return new Uint8Array(response.data);
+  }
+}

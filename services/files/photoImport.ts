@@ -1,0 +1,45 @@
+import type { DraftPhoto } from '@/domain/photos';
+import type { EncodedImage, ImageEncoder } from '@/services/adapters/imageEncoder';
+
+import type { FileStore } from './fileStore';
+
+const MAX_PHOTO_BYTES = 2_000_000;
+const PHOTO_MAX_EDGE = 2048;
+const PHOTO_QUALITIES = [0.8, 0.6, 0.4, 0.2];
+const THUMBNAIL_OPTIONS = { maxEdge: 480, quality: 0.7 };
+
+export class UnreadableImageError extends Error {}
+
+async function compressPhoto(imageEncoder: ImageEncoder, sourceUri: string): Promise<EncodedImage> {
+  for (const quality of PHOTO_QUALITIES) {
+    const image = await imageEncoder.encodeJpeg(sourceUri, { maxEdge: PHOTO_MAX_EDGE, quality });
+    if (image.bytes.length <= MAX_PHOTO_BYTES) return image;
+  }
+  throw new Error(`Image exceeds ${MAX_PHOTO_BYTES} bytes at the lowest JPEG quality`);
+}
+
+/** Stores the image at `sourceUri` as a JPEG that the server accepts, with a thumbnail. */
+export async function importPhoto(
+  imageEncoder: ImageEncoder,
+  fileStore: FileStore,
+  projectId: string,
+  sourceUri: string,
+): Promise<DraftPhoto> {
+  const image = await compressPhoto(imageEncoder, sourceUri).catch((cause: unknown) => {
+    throw new UnreadableImageError(`Cannot encode image at sourceUri "${sourceUri}"`, { cause });
+  });
+  const photoFile = await fileStore.createFile(projectId, 'jpg', image.bytes);
+  const thumbnail = await imageEncoder.encodeJpeg(
+    await fileStore.getFileUri(photoFile),
+    THUMBNAIL_OPTIONS,
+  );
+  const thumbnailFile = await fileStore.createFile(projectId, 'jpg', thumbnail.bytes);
+
+  return {
+    storageKey: photoFile.key,
+    thumbnailKey: thumbnailFile.key,
+    width: image.width,
+    height: image.height,
+    takenAt: new Date().toISOString(),
+  };
+}

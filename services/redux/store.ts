@@ -1,0 +1,42 @@
+import {
+  combineReducers,
+  configureStore,
+  type Store,
+  type ThunkAction,
+  type ThunkDispatch,
+  type UnknownAction,
+} from '@reduxjs/toolkit';
+
+import type { Services } from './services';
+import { recordsSlice } from './slices/records';
+import { sessionSlice } from './slices/session';
+import { syncSlice } from './slices/sync';
+
+const rootReducer = combineReducers({
+  records: recordsSlice.reducer,
+  session: sessionSlice.reducer,
+  sync: syncSlice.reducer,
+});
+
+export type RootState = ReturnType<typeof rootReducer>;
+export type AppDispatch = ThunkDispatch<RootState, Services, UnknownAction>;
+export type AppThunk<Result = Promise<void>> = ThunkAction<
+  Result,
+  RootState,
+  Services,
+  UnknownAction
+>;
+export type AppStore = { dispatch: AppDispatch } & Store<RootState>;
+
+export function createStore(services: Services): AppStore {
+  return configureStore({
+    reducer: rootReducer,
+    middleware: (getDefaultMiddleware) =>
+      getDefaultMiddleware({
+        thunk: { extraArgument: services },
+        // These development checks traverse every record on each action.
+        immutableCheck: false,
+        serializableCheck: false,
+      }),
+  });
+}

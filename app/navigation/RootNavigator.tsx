@@ -1,0 +1,77 @@
+import {
+  DefaultTheme,
+  type InitialState,
+  NavigationContainer,
+  type Theme,
+} from '@react-navigation/native';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import type { ReactElement } from 'react';
+
+import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
+import { SettingsPage } from '@/components/pages/settings/SettingsPage';
+import { SignInPage } from '@/components/pages/signIn/SignInPage';
+import { COLORS, FONTS } from '@/constants/theme';
+import { useAppSelector } from '@/services/redux/hooks';
+import type { StackParams } from '@/types/navigation';
+
+import { ContractorFormScreen } from '../screens/ContractorFormScreen';
+import { DefectFormScreen } from '../screens/DefectFormScreen';
+import { DefectScreen } from '../screens/DefectScreen';
+import { PlanImportScreen } from '../screens/PlanImportScreen';
+import { PlanViewerScreen } from '../screens/PlanViewerScreen';
+import { ProjectFormScreen } from '../screens/ProjectFormScreen';
+import { ProjectHomeScreen } from '../screens/ProjectHomeScreen';
+import { ReinspectionScreen } from '../screens/ReinspectionScreen';
+import { ReportEditorScreen } from '../screens/ReportEditorScreen';
+import { SigningScreen } from '../screens/SigningScreen';
+import { WalkThroughScreen } from '../screens/WalkThroughScreen';
+
+const NAVIGATION_THEME: Theme = {
+  ...DefaultTheme,
+  colors: {
+    ...DefaultTheme.colors,
+    primary: COLORS.primary,
+    background: COLORS.background,
+    card: COLORS.surface,
+  },
+  // Each weight is a font family of its own.
+  fonts: { ...DefaultTheme.fonts, medium: { fontFamily: FONTS.medium, fontWeight: 'normal' } },
+};
+
+const Stack = createNativeStackNavigator<StackParams>();
+
+export function RootNavigator({ initialState }: { initialState?: InitialState }): ReactElement {
+  const isSignedIn = useAppSelector(({ session }) => session.status === 'signedIn');
+
+  return (
+    <NavigationContainer theme={NAVIGATION_THEME} initialState={initialState}>
+      <Stack.Navigator screenOptions={{ headerShown: false }}>
+        {isSignedIn ? (
+          <>
+            <Stack.Screen name="Projects" component={ProjectsPage} />
+            <Stack.Screen name="Settings" component={SettingsPage} />
+            <Stack.Screen name="ProjectHome" component={ProjectHomeScreen} />
+            <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
+            <Stack.Screen name="Defect" component={DefectScreen} />
+            <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
+            <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
+            {/* The swipe-back gesture would compete with panning. */}
+            <Stack.Group screenOptions={{ gestureEnabled: false }}>
+              <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
+              <Stack.Screen name="Signing" component={SigningScreen} />
+            </Stack.Group>
+            {/* Not native modals, which would cover the sheets and toasts on iOS. */}
+            <Stack.Group screenOptions={{ animation: 'slide_from_bottom' }}>
+              <Stack.Screen name="ProjectForm" component={ProjectFormScreen} />
+              <Stack.Screen name="ContractorForm" component={ContractorFormScreen} />
+              <Stack.Screen name="DefectForm" component={DefectFormScreen} />
+              <Stack.Screen name="PlanImport" component={PlanImportScreen} />
+            </Stack.Group>
+          </>
+        ) : (
+          <Stack.Screen name="SignIn" component={SignInPage} />
+        )}
+      </Stack.Navigator>
+    </NavigationContainer>
+  );
+}

@@ -1,0 +1,8 @@
+import type { ReactElement } from 'react';
+
+import { PlanViewerPage } from '@/components/pages/plans/PlanViewerPage';
+import type { StackScreenProps } from '@/types/navigation';
+
+export function PlanViewerScreen({ route }: StackScreenProps<'PlanViewer'>): ReactElement {
+  return <PlanViewerPage {...route.params} />;
+}

@@ -1,0 +1,91 @@
+import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+
+import { COLORS, SIZES, SPACING } from '@/constants/theme';
+
+import { Icon } from './Icon';
+import { Text } from './Text';
+import { Touchable } from './Touchable';
+
+const HIT_SLOP = (SIZES.touchTarget - SIZES.chip) / 2;
+
+interface ChipProps {
+  label: string;
+  onPress(): void;
+  isSelected?: boolean;
+  leading?: ReactNode;
+}
+
+/** A check box when `isSelected` is given, else a button. */
+export function Chip({ label, onPress, isSelected, leading }: ChipProps): ReactElement {
+  return (
+    <Touchable
+      role={isSelected === undefined ? 'button' : 'checkbox'}
+      aria-checked={isSelected}
+      hitSlop={HIT_SLOP}
+      onPress={() => onPress()}
+      style={[styles.chip, isSelected && styles.selectedChip]}
+    >
+      {leading}
+      <Text variant="label" color={isSelected ? 'inverseText' : 'text'} style={styles.label}>
+        {label}
+      </Text>
+    </Touchable>
+  );
+}
+
+interface SuggestionChipProps {
+  label: string;
+  onSelect(label: string): void;
+}
+
+/** A chip that adds an item named `label`. */
+export function SuggestionChip({ label, onSelect }: SuggestionChipProps): ReactElement {
+  return (
+    <Chip
+      label={label}
+      leading={<Icon name="add" size={14} color="link" />}
+      onPress={() => onSelect(label)}
+    />
+  );
+}
+
+/** One line of chips that scrolls across the screen margins. */
+export function ChipRow({ children }: PropsWithChildren): ReactElement {
+  return (
+    <ScrollView
+      horizontal
+      keyboardShouldPersistTaps="handled"
+      showsHorizontalScrollIndicator={false}
+      style={styles.row}
+      contentContainerStyle={styles.rowContent}
+    >
+      {children}
+    </ScrollView>
+  );
+}
+
+/** Chips that wrap onto several lines. */
+export function ChipGroup({ children }: PropsWithChildren): ReactElement {
+  return <View style={styles.group}>{children}</View>;
+}
+
+const styles = StyleSheet.create({
+  chip: {
+    minHeight: SIZES.chip,
+    maxWidth: '100%',
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 6,
+    paddingHorizontal: SPACING.md,
+    borderRadius: 10,
+    borderWidth: 1,
+    borderColor: COLORS.divider,
+    backgroundColor: COLORS.surface,
+  },
+  selectedChip: { borderColor: COLORS.primary, backgroundColor: COLORS.primary },
+  label: { flexShrink: 1 },
+  group: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
+  row: { flexGrow: 0, flexShrink: 0, marginHorizontal: -SPACING.lg, marginVertical: -HIT_SLOP },
+  rowContent: { gap: SPACING.sm, paddingHorizontal: SPACING.lg, paddingVertical: HIT_SLOP },
+});

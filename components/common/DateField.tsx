@@ -1,0 +1,60 @@
+import { addDays } from 'date-fns';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { formatDate, formatIsoDate } from '@/utils/dates';
+
+import { Calendar } from './Calendar';
+import { Chip, ChipRow } from './Chip';
+import { LinkButton } from './LinkButton';
+import { SelectField } from './SelectField';
+import { Sheet } from './Sheet';
+import { useSheet } from './useSheet';
+
+const SUGGESTED_DAY_COUNTS = [7, 14, 30];
+
+interface DateFieldProps {
+  label: string;
+  /** An ISO date without a time. */
+  value: string | null;
+  onChange(isoDate: string | null): void;
+  error?: string;
+}
+
+export function DateField({ label, value, onChange, error }: DateFieldProps): ReactElement {
+  const { t } = useTranslation();
+  const [sheet, openSheet] = useSheet();
+
+  function selectDate(isoDate: string | null): void {
+    sheet.onClose();
+    onChange(isoDate);
+  }
+
+  return (
+    <>
+      <SelectField
+        label={label}
+        value={value ? formatDate(value) : undefined}
+        placeholder={t('common.choose')}
+        icon="calendar"
+        error={error}
+        onPress={openSheet}
+      />
+      <Sheet {...sheet} title={label}>
+        <ChipRow>
+          {SUGGESTED_DAY_COUNTS.map((dayCount) => (
+            <Chip
+              key={dayCount}
+              label={t('common.inDays', { count: dayCount })}
+              onPress={() => selectDate(formatIsoDate(addDays(new Date(), dayCount)))}
+            />
+          ))}
+        </ChipRow>
+        <Calendar value={value} onSelect={selectDate} />
+        {value ? (
+          <LinkButton label={t('common.clearDate')} onPress={() => selectDate(null)} />
+        ) : null}
+      </Sheet>
+    </>
+  );
+}

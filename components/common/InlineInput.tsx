@@ -1,0 +1,59 @@
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
+
+import { type ColorName, COLORS, FONTS, RADII, SPACING, TYPOGRAPHY } from '@/constants/theme';
+
+import { Icon, type IconName } from './Icon';
+
+interface InlineInputProps extends Omit<TextInputProps, 'style' | 'placeholder'> {
+  /** Shown as the placeholder. */
+  label: string;
+  icon: IconName;
+  iconColor?: ColorName;
+  trailing?: ReactNode;
+}
+
+/** A one-line input with a leading icon, for searching or adding in place. */
+export function InlineInput({
+  label,
+  icon,
+  iconColor = 'secondaryText',
+  trailing,
+  ...inputProps
+}: InlineInputProps): ReactElement {
+  return (
+    <View style={styles.box}>
+      <Icon name={icon} size={20} color={iconColor} />
+      <TextInput
+        aria-label={label}
+        placeholder={label}
+        placeholderTextColor={COLORS.secondaryText}
+        style={styles.input}
+        {...inputProps}
+      />
+      {trailing}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  box: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACING.md,
+    paddingHorizontal: SPACING.lg,
+    borderRadius: RADII.card,
+    backgroundColor: COLORS.surface,
+  },
+  input: {
+    flex: 1,
+    minWidth: 0,
+    minHeight: 48,
+    padding: 0,
+    outlineStyle: 'solid',
+    outlineWidth: 0,
+    fontFamily: FONTS.regular,
+    fontSize: TYPOGRAPHY.bodyLarge.fontSize,
+    color: COLORS.text,
+  },
+});

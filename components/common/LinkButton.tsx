@@ -1,0 +1,44 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { type ColorName, SIZES, SPACING } from '@/constants/theme';
+
+import { Icon, type IconName } from './Icon';
+import { Text } from './Text';
+import { Touchable } from './Touchable';
+
+interface LinkButtonProps {
+  label: string;
+  onPress(): void;
+  icon?: IconName;
+  color?: ColorName;
+  accessibilityLabel?: string;
+}
+
+export function LinkButton({
+  label,
+  onPress,
+  icon,
+  color = 'link',
+  accessibilityLabel,
+}: LinkButtonProps): ReactElement {
+  return (
+    <Touchable aria-label={accessibilityLabel} onPress={() => onPress()} style={styles.button}>
+      {icon && <Icon name={icon} size={16} color={color} />}
+      <Text variant="label" color={color}>
+        {label}
+      </Text>
+    </Touchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  button: {
+    minWidth: SIZES.touchTarget,
+    minHeight: SIZES.touchTarget,
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: SPACING.xs,
+  },
+});

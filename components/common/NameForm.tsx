@@ -1,0 +1,57 @@
+import { useFormik } from 'formik';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { object } from 'yup';
+
+import { isSameName } from '@/domain/building';
+
+import { Button } from './Button';
+import { createRequiredTextSchema, getTextFieldProps } from './forms';
+import { TextField, type TextFieldProps } from './TextField';
+import { useAsyncAction } from './useAsyncAction';
+
+interface NameFormOptions {
+  maxLength: number;
+  existingNames: string[];
+  onSubmit(name: string): Promise<void>;
+}
+
+interface NameFormState {
+  fieldProps: Pick<TextFieldProps, 'value' | 'onChangeText' | 'error'>;
+  submitName(): Promise<void>;
+}
+
+/** A form with one field: the unique name of a new floor, unit or room. */
+export function useNameForm({
+  maxLength,
+  existingNames,
+  onSubmit,
+}: NameFormOptions): NameFormState {
+  const { t } = useTranslation();
+  const form = useFormik({
+    initialValues: { name: '' },
+    validationSchema: object({
+      name: createRequiredTextSchema(maxLength).test({
+        message: t('common.validation.duplicateName'),
+        test: (name = '') => !existingNames.some((existingName) => isSameName(existingName, name)),
+      }),
+    }),
+    async onSubmit({ name }, { resetForm }) {
+      await onSubmit(name.trim());
+      resetForm();
+    },
+  });
+  const [submitName] = useAsyncAction(() => form.submitForm());
+  return { fieldProps: getTextFieldProps(form, 'name'), submitName };
+}
+
+export function NameForm({ label, ...options }: NameFormOptions & { label: string }): ReactElement {
+  const { t } = useTranslation();
+  const { fieldProps, submitName } = useNameForm(options);
+  return (
+    <>
+      <TextField label={label} returnKeyType="done" onSubmitEditing={submitName} {...fieldProps} />
+      <Button label={t('common.add')} onPress={submitName} />
+    </>
+  );
+}

@@ -1,0 +1,172 @@
+import {
+  BottomSheetBackdrop,
+  type BottomSheetBackdropProps,
+  type BottomSheetBackgroundProps,
+  BottomSheetModal,
+  BottomSheetScrollView,
+} from '@gorhom/bottom-sheet';
+import {
+  createContext,
+  type PropsWithChildren,
+  type ReactElement,
+  use,
+  useEffect,
+  useRef,
+} from 'react';
+import { useTranslation } from 'react-i18next';
+import { BackHandler, Keyboard, Platform, StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { COLORS, RADII, SPACING } from '@/constants/theme';
+
+import { IconButton } from './IconButton';
+import { Text } from './Text';
+
+const SheetContext = createContext(false);
+
+export function useIsInSheet(): boolean {
+  return use(SheetContext);
+}
+
+export interface SheetState {
+  isOpen: boolean;
+  onClose(): void;
+}
+
+interface SheetProps extends SheetState, PropsWithChildren {
+  title: string;
+  subtitle?: string;
+  /** Set to false when the content has a pan gesture of its own. */
+  isContentDraggable?: boolean;
+}
+
+/**
+ * A bottom sheet. Its children are mounted only while it shows, in a portal at the app's root:
+ * they reach the store and the adapters, but not the screen's route.
+ */
+export function Sheet({
+  isOpen,
+  onClose,
+  title,
+  subtitle,
+  isContentDraggable = true,
+  children,
+}: SheetProps): ReactElement {
+  const { t } = useTranslation();
+  const insets = useSafeAreaInsets();
+  const modalRef = useRef<BottomSheetModal>(null);
+  const isPresentedRef = useRef(false);
+
+  useEffect(() => {
+    if (isOpen) {
+      Keyboard.dismiss();
+      isPresentedRef.current = true;
+      modalRef.current?.present();
+    } else if (isPresentedRef.current) {
+      Keyboard.dismiss();
+      modalRef.current?.dismiss();
+    }
+  }, [isOpen]);
+
+  useEffect(() => {
+    if (!isOpen || Platform.OS !== 'android') return;
+    const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
+      onClose();
+      return true;
+    });
+    return () => subscription.remove();
+  }, [isOpen, onClose]);
+
+  function handleDismiss(): void {
+    isPresentedRef.current = false;
+    onClose();
+  }
+
+  return (
+    <BottomSheetModal
+      ref={modalRef}
+      // The default merges the whole sheet into one element for VoiceOver.
+      accessible={false}
+      accessibilityRole="none"
+      accessibilityLabel={null}
+      stackBehavior="push"
+      topInset={insets.top + SPACING.xl}
+      keyboardBlurBehavior="restore"
+      enableContentPanningGesture={isContentDraggable}
+      backdropComponent={Backdrop}
+      backgroundComponent={Background}
+      handleComponent={Handle}
+      onDismiss={handleDismiss}
+    >
+      <BottomSheetScrollView keyboardShouldPersistTaps="handled">
+        <View
+          role="dialog"
+          aria-label={title}
+          aria-modal
+          style={[
+            styles.content,
+            { paddingBottom: insets.bottom + SPACING.lg },
+            !isOpen && styles.closingContent,
+          ]}
+        >
+          <View style={styles.header}>
+            <View style={styles.titles}>
+              <Text role="heading" variant="title">
+                {title}
+              </Text>
+              {subtitle ? <Text color="secondaryText">{subtitle}</Text> : null}
+            </View>
+            <IconButton icon="close" label={t('common.close')} onPress={onClose} />
+          </View>
+          <SheetContext value>{children}</SheetContext>
+        </View>
+      </BottomSheetScrollView>
+    </BottomSheetModal>
+  );
+}
+
+// The library's own backdrop, background and handle announce themselves in English.
+function Backdrop(props: BottomSheetBackdropProps): ReactElement {
+  return (
+    <BottomSheetBackdrop
+      {...props}
+      accessible={false}
+      accessibilityRole="none"
+      accessibilityLabel={null}
+      accessibilityHint={null}
+      appearsOnIndex={0}
+      disappearsOnIndex={-1}
+      opacity={0.4}
+    />
+  );
+}
+
+function Background({ style }: BottomSheetBackgroundProps): ReactElement {
+  return <View style={[style, styles.background]} />;
+}
+
+function Handle(): ReactElement {
+  return <View style={styles.handle} />;
+}
+
+const styles = StyleSheet.create({
+  background: {
+    pointerEvents: 'none',
+    borderTopLeftRadius: RADII.sheet,
+    borderTopRightRadius: RADII.sheet,
+    backgroundColor: COLORS.surface,
+  },
+  handle: {
+    alignSelf: 'center',
+    width: 32,
+    height: 4,
+    marginVertical: 10,
+    borderRadius: 2,
+    backgroundColor: COLORS.outline,
+  },
+  content: { gap: SPACING.md, paddingHorizontal: SPACING.lg },
+  // A second tap during the closing animation must not repeat an action.
+  closingContent: { pointerEvents: 'none' },
+  header: { flexDirection: 'row', alignItems: 'center', marginRight: -SPACING.sm },
+  titles: { flex: 1 },
+});

@@ -1,0 +1,52 @@
+import { Image } from 'expo-image';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
+
+import { COLORS, RADII } from '@/constants/theme';
+
+import { Icon } from './Icon';
+import { useFileUri } from './useFileUri';
+
+interface StoredImageProps {
+  projectId: string;
+  fileKey: string;
+  /** Read by screen readers; omit it for a decorative image. */
+  label?: string;
+  style: StyleProp<ViewStyle>;
+}
+
+export function StoredImage({ projectId, fileKey, label, style }: StoredImageProps): ReactElement {
+  const { t } = useTranslation();
+  const file = useFileUri({ projectId, key: fileKey, format: 'jpg' });
+
+  return (
+    <View style={[styles.frame, style]}>
+      {file.status === 'ready' && (
+        <Image
+          source={{ uri: file.uri }}
+          recyclingKey={fileKey}
+          cachePolicy="memory"
+          accessible={label !== undefined}
+          accessibilityLabel={label ?? ''}
+          style={StyleSheet.absoluteFill}
+        />
+      )}
+      {file.status === 'unavailable' && (
+        <View accessible role="img" aria-label={t('photos.unavailable')}>
+          <Icon name="imageOff" color="secondaryText" />
+        </View>
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  frame: {
+    alignItems: 'center',
+    justifyContent: 'center',
+    overflow: 'hidden',
+    borderRadius: RADII.photo,
+    backgroundColor: COLORS.divider,
+  },
+});

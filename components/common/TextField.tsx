@@ -1,0 +1,52 @@
+import { BottomSheetTextInput } from '@gorhom/bottom-sheet';
+import { type ReactElement, useRef, useState } from 'react';
+import { Pressable, StyleSheet, TextInput, type TextInputProps } from 'react-native';
+
+import { COLORS, FONTS, TYPOGRAPHY } from '@/constants/theme';
+
+import { FieldFrame } from './FieldFrame';
+import { useIsInSheet } from './Sheet';
+
+export interface TextFieldProps extends Omit<TextInputProps, 'style' | 'onFocus' | 'onBlur'> {
+  label: string;
+  error?: string;
+}
+
+export function TextField({ label, error, ...inputProps }: TextFieldProps): ReactElement {
+  const [isFocused, setIsFocused] = useState(false);
+  const inputRef = useRef<TextInput | null>(null);
+  // BottomSheetTextInput moves the sheet above the keyboard.
+  const Input = useIsInSheet() ? BottomSheetTextInput : TextInput;
+
+  return (
+    <Pressable accessible={false} tabIndex={-1} onPress={() => inputRef.current?.focus()}>
+      <FieldFrame label={label} error={error} isFocused={isFocused}>
+        <Input
+          ref={(input: TextInput | null | undefined) => {
+            inputRef.current = input ?? null;
+          }}
+          aria-label={label}
+          placeholderTextColor={COLORS.secondaryText}
+          onFocus={() => setIsFocused(true)}
+          onBlur={() => setIsFocused(false)}
+          style={[styles.input, inputProps.multiline && styles.multilineInput]}
+          {...inputProps}
+        />
+      </FieldFrame>
+    </Pressable>
+  );
+}
+
+const styles = StyleSheet.create({
+  // No lineHeight: iOS misplaces single-line input text that has one.
+  input: {
+    minHeight: TYPOGRAPHY.bodyLarge.lineHeight,
+    padding: 0,
+    outlineStyle: 'solid',
+    outlineWidth: 0,
+    fontFamily: FONTS.regular,
+    fontSize: TYPOGRAPHY.bodyLarge.fontSize,
+    color: COLORS.text,
+  },
+  multilineInput: { minHeight: 66, textAlignVertical: 'top' },
+});

@@ -1,0 +1,31 @@
+import type { ParseKeys } from 'i18next';
+
+import { i18n } from '@/locales';
+import { ApiError, NetworkError } from '@/services/api/errors';
+import { UnreadableImageError } from '@/services/files/photoImport';
+import type { Schemas } from '@/types/api';
+
+import { showToast } from './toast';
+
+const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>> = {
+  invalid_code: 'common.errors.invalidCode',
+  expired_code: 'common.errors.expiredCode',
+  too_many_attempts: 'common.errors.tooManyAttempts',
+  validation_failed: 'common.errors.invalidInput',
+};
+
+export function getErrorMessageKey(error: unknown): ParseKeys {
+  if (error instanceof NetworkError) return 'common.errors.network';
+  if (error instanceof UnreadableImageError) return 'common.errors.unreadableImage';
+  if (error instanceof ApiError) {
+    return (
+      (error.errorCode && MESSAGE_KEYS_BY_ERROR_CODE[error.errorCode]) ?? 'common.errors.server'
+    );
+  }
+  console.warn('Unexpected error', error);
+  return 'common.errors.device';
+}
+
+export function showErrorToast(error: unknown): void {
+  showToast('error', i18n.t(getErrorMessageKey(error)));
+}

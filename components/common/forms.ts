@@ -1,0 +1,58 @@
+import type { useFormik } from 'formik';
+import { string, type StringSchema } from 'yup';
+
+import { i18n } from '@/locales';
+
+import type { TextFieldProps } from './TextField';
+
+export type Form<Values extends object> = ReturnType<typeof useFormik<Values>>;
+
+type TextFieldName<Values> = {
+  [Name in keyof Values]: Values[Name] extends string ? Name : never;
+}[keyof Values] &
+  string;
+
+const EMAIL_PATTERN = /^[^\s@]+@[^\s@.]+(\.[^\s@.]+)+$/;
+
+export const EMAIL_INPUT_PROPS = {
+  inputMode: 'email',
+  autoCapitalize: 'none',
+  autoCorrect: false,
+} as const;
+
+export function createTextSchema(maxLength: number): StringSchema {
+  return string()
+    .trim()
+    .max(maxLength, ({ max }) => i18n.t('common.validation.tooLong', { max }));
+}
+
+export function createRequiredTextSchema(maxLength: number): StringSchema {
+  return createTextSchema(maxLength).required(() => i18n.t('common.validation.required'));
+}
+
+export function addEmailRule(schema: StringSchema): StringSchema {
+  const getMessage = (): string => i18n.t('common.validation.email');
+  return schema
+    .email(getMessage)
+    .matches(EMAIL_PATTERN, { message: getMessage, excludeEmptyString: true });
+}
+
+/** Errors show from the first submit on, so that nobody is corrected while typing. */
+export function getFieldError<Values extends object>(
+  form: Form<Values>,
+  name: keyof Values,
+): string | undefined {
+  const error = form.errors[name];
+  return form.submitCount > 0 && typeof error === 'string' ? error : undefined;
+}
+
+export function getTextFieldProps<Values extends object>(
+  form: Form<Values>,
+  name: TextFieldName<Values>,
+): Pick<TextFieldProps, 'value' | 'onChangeText' | 'error'> {
+  return {
+    value: String(form.values[name]),
+    onChangeText: (text) => void form.setFieldValue(name, text),
+    error: getFieldError(form, name),
+  };
+}

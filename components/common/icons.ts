@@ -1,0 +1,89 @@
+import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
+import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
+import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
+import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
+import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
+import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
+import CheckIcon from '@fluentui/svg-icons/icons/checkmark_24_regular.svg';
+import CheckCircleIcon from '@fluentui/svg-icons/icons/checkmark_circle_24_regular.svg';
+import ChevronDownIcon from '@fluentui/svg-icons/icons/chevron_down_24_regular.svg';
+import BackIcon from '@fluentui/svg-icons/icons/chevron_left_24_regular.svg';
+import ChevronRightIcon from '@fluentui/svg-icons/icons/chevron_right_24_regular.svg';
+import ClipboardCheckIcon from '@fluentui/svg-icons/icons/clipboard_checkmark_24_regular.svg';
+import ClockIcon from '@fluentui/svg-icons/icons/clock_24_regular.svg';
+import CloudCheckIcon from '@fluentui/svg-icons/icons/cloud_checkmark_24_regular.svg';
+import CloudErrorIcon from '@fluentui/svg-icons/icons/cloud_error_24_regular.svg';
+import CloudOffIcon from '@fluentui/svg-icons/icons/cloud_off_24_regular.svg';
+import CloudSyncIcon from '@fluentui/svg-icons/icons/cloud_sync_24_regular.svg';
+import DeleteIcon from '@fluentui/svg-icons/icons/delete_24_regular.svg';
+import CloseIcon from '@fluentui/svg-icons/icons/dismiss_24_regular.svg';
+import CloseCircleIcon from '@fluentui/svg-icons/icons/dismiss_circle_24_regular.svg';
+import DocumentIcon from '@fluentui/svg-icons/icons/document_24_regular.svg';
+import ReportFilledIcon from '@fluentui/svg-icons/icons/document_edit_24_filled.svg';
+import ReportIcon from '@fluentui/svg-icons/icons/document_edit_24_regular.svg';
+import EditIcon from '@fluentui/svg-icons/icons/edit_24_regular.svg';
+import ErrorIcon from '@fluentui/svg-icons/icons/error_circle_24_regular.svg';
+import ImageIcon from '@fluentui/svg-icons/icons/image_24_regular.svg';
+import ImageOffIcon from '@fluentui/svg-icons/icons/image_off_24_regular.svg';
+import InfoIcon from '@fluentui/svg-icons/icons/info_24_regular.svg';
+import KeyIcon from '@fluentui/svg-icons/icons/key_24_regular.svg';
+import LocationIcon from '@fluentui/svg-icons/icons/location_24_regular.svg';
+import LockIcon from '@fluentui/svg-icons/icons/lock_closed_24_regular.svg';
+import MapFilledIcon from '@fluentui/svg-icons/icons/map_24_filled.svg';
+import MapIcon from '@fluentui/svg-icons/icons/map_24_regular.svg';
+import PeopleFilledIcon from '@fluentui/svg-icons/icons/people_team_24_filled.svg';
+import PeopleIcon from '@fluentui/svg-icons/icons/people_team_24_regular.svg';
+import PersonIcon from '@fluentui/svg-icons/icons/person_24_regular.svg';
+import PrintIcon from '@fluentui/svg-icons/icons/print_24_regular.svg';
+import SearchIcon from '@fluentui/svg-icons/icons/search_24_regular.svg';
+import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
+import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
+import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
+import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
+import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
+
+export const ICONS = {
+  add: AddIcon,
+  back: BackIcon,
+  building: BuildingIcon,
+  buildingFilled: BuildingFilledIcon,
+  calendar: CalendarIcon,
+  camera: CameraIcon,
+  cameraAdd: CameraAddIcon,
+  check: CheckIcon,
+  checkCircle: CheckCircleIcon,
+  chevronDown: ChevronDownIcon,
+  chevronRight: ChevronRightIcon,
+  clipboardCheck: ClipboardCheckIcon,
+  clock: ClockIcon,
+  close: CloseIcon,
+  closeCircle: CloseCircleIcon,
+  cloudCheck: CloudCheckIcon,
+  cloudError: CloudErrorIcon,
+  cloudOff: CloudOffIcon,
+  cloudSync: CloudSyncIcon,
+  delete: DeleteIcon,
+  document: DocumentIcon,
+  edit: EditIcon,
+  error: ErrorIcon,
+  image: ImageIcon,
+  imageOff: ImageOffIcon,
+  info: InfoIcon,
+  key: KeyIcon,
+  location: LocationIcon,
+  lock: LockIcon,
+  map: MapIcon,
+  mapFilled: MapFilledIcon,
+  people: PeopleIcon,
+  peopleFilled: PeopleFilledIcon,
+  person: PersonIcon,
+  print: PrintIcon,
+  report: ReportIcon,
+  reportFilled: ReportFilledIcon,
+  search: SearchIcon,
+  settings: SettingsIcon,
+  share: ShareIcon,
+  signOut: SignOutIcon,
+  signature: SignatureIcon,
+  translate: TranslateIcon,
+};

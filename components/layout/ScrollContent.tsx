@@ -1,0 +1,32 @@
+import type { PropsWithChildren, ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
+
+import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
+import { SIZES, SPACING } from '@/constants/theme';
+
+/** Distance between a focused field and the keyboard: room for an error line and one button. */
+export const KEYBOARD_OFFSET = SIZES.button + 3 * SPACING.xl;
+
+interface ScrollContentProps extends PropsWithChildren {
+  hasFloatingButton?: boolean;
+}
+
+/** A screen's scrolling column, with its margins and gaps; keeps the focused field in view. */
+export function ScrollContent({
+  hasFloatingButton = false,
+  children,
+}: ScrollContentProps): ReactElement {
+  return (
+    <KeyboardAwareScrollView bottomOffset={KEYBOARD_OFFSET} keyboardShouldPersistTaps="handled">
+      <View style={[styles.content, hasFloatingButton && styles.contentWithFloatingButton]}>
+        {children}
+      </View>
+    </KeyboardAwareScrollView>
+  );
+}
+
+const styles = StyleSheet.create({
+  content: { gap: SPACING.md, paddingHorizontal: SPACING.lg, paddingBottom: SPACING.lg },
+  contentWithFloatingButton: { paddingBottom: FLOATING_BUTTON_INSET },
+});

@@ -1,0 +1,104 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { IconButton } from '@/components/common/IconButton';
+import { Text } from '@/components/common/Text';
+import { Touchable } from '@/components/common/Touchable';
+import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { type DefectCounts, getProgress } from '@/domain/defects';
+import { useAppDispatch } from '@/services/redux/hooks';
+import { shareContractorLink } from '@/services/redux/thunks/contractors';
+import type { Contractor } from '@/types/records';
+import { joinParts } from '@/utils/text';
+
+interface ContractorRowProps {
+  contractor: Contractor;
+  counts: DefectCounts;
+}
+
+export function ContractorRow({ contractor, counts }: ContractorRowProps): ReactElement {
+  const { t } = useTranslation();
+  const navigation = useStackNavigation();
+  const dispatch = useAppDispatch();
+  const [shareLink] = useAsyncAction(() => dispatch(shareContractorLink(contractor)));
+  const { id: contractorId, projectId, company } = contractor;
+
+  return (
+    <View style={styles.row}>
+      <Touchable
+        onPress={() => navigation.navigate('ContractorForm', { projectId, contractorId })}
+        style={styles.summary}
+      >
+        <View style={styles.codeTile}>
+          <Text variant="captionMedium" color="primary" numberOfLines={1}>
+            {contractor.cfcCode}
+          </Text>
+        </View>
+        <View style={styles.texts}>
+          <Text variant="heading" numberOfLines={2}>
+            {company}
+          </Text>
+          <View style={styles.counts}>
+            <Text variant="caption" color="secondaryText">
+              {joinParts([
+                contractor.language.toUpperCase(),
+                t(`defects.counts.${getProgress(counts)}`, { count: counts.openCount }),
+              ])}
+            </Text>
+            {counts.fixReportedCount > 0 && (
+              <Text variant="captionMedium" color="warningText">
+                {t('defects.counts.toCheck', { count: counts.fixReportedCount })}
+              </Text>
+            )}
+            {counts.overdueCount > 0 && (
+              <Text variant="captionMedium" color="error">
+                {t('defects.counts.overdue', { count: counts.overdueCount })}
+              </Text>
+            )}
+          </View>
+          <DefectProgressBar counts={counts} />
+        </View>
+      </Touchable>
+      {contractor.linkActive && (
+        <IconButton
+          icon="share"
+          color="link"
+          label={t('contractors.link.shareWith', { company })}
+          onPress={shareLink}
+        />
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center', marginRight: -SPACING.sm },
+  summary: {
+    flex: 1,
+    flexDirection: 'row',
+    alignItems: 'flex-start',
+    gap: SPACING.md,
+    paddingVertical: SPACING.md,
+    paddingRight: SPACING.sm,
+  },
+  codeTile: {
+    minWidth: 48,
+    maxWidth: 80,
+    alignItems: 'center',
+    paddingHorizontal: SPACING.xs,
+    paddingVertical: 10,
+    borderRadius: RADII.photo,
+    backgroundColor: COLORS.primaryTile,
+  },
+  texts: { flex: 1 },
+  counts: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: SPACING.sm,
+    marginBottom: SPACING.sm,
+  },
+});

@@ -1,0 +1,87 @@
+import type { TFunction } from 'i18next';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import Svg, { G, Rect, Text as SvgText } from 'react-native-svg';
+
+import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
+import { COLORS, FONTS, SIZES } from '@/constants/theme';
+import { formatDefectNumber } from '@/domain/defects';
+import type { Defect, DefectStatus } from '@/types/records';
+
+const FONT_SIZE = 12;
+const DIGIT_WIDTH = 7;
+const BASELINE_OFFSET = 4.3;
+const OUTLINE_WIDTH = 2;
+const RING_OUTSET = 4.5;
+
+function getMarkerWidth(text: string): number {
+  return Math.max(SIZES.marker, text.length * DIGIT_WIDTH + 8);
+}
+
+export function getMarkerLabel(defect: Defect, t: TFunction): string {
+  return t('defects.marker', {
+    number: formatDefectNumber(defect),
+    status: t(`defects.statuses.${defect.status}`),
+  });
+}
+
+interface DefectMarkerShapeProps {
+  text: string;
+  status: DefectStatus;
+  x: number;
+  y: number;
+}
+
+/** The marker centred on `x`, `y`, for use inside an `Svg`. */
+export function DefectMarkerShape({ text, status, x, y }: DefectMarkerShapeProps): ReactElement {
+  const { markerColor, numberColor, hasRing } = DEFECT_STATUS_STYLES[status];
+
+  function renderLayer(outset: number, fill: string): ReactElement {
+    const width = getMarkerWidth(text) + 2 * outset;
+    const height = SIZES.marker + 2 * outset;
+    return (
+      <Rect
+        x={x - width / 2}
+        y={y - height / 2}
+        width={width}
+        height={height}
+        rx={height / 2}
+        fill={fill}
+      />
+    );
+  }
+
+  return (
+    <G>
+      {hasRing && renderLayer(RING_OUTSET, COLORS[markerColor])}
+      {renderLayer(OUTLINE_WIDTH, COLORS.surface)}
+      {renderLayer(0, COLORS[markerColor])}
+      <SvgText
+        x={x}
+        y={y + BASELINE_OFFSET}
+        textAnchor="middle"
+        fontFamily={FONTS.bold}
+        fontSize={FONT_SIZE}
+        fill={COLORS[numberColor]}
+      >
+        {text}
+      </SvgText>
+    </G>
+  );
+}
+
+export function DefectMarker({ defect }: { defect: Defect }): ReactElement {
+  const { t } = useTranslation();
+  const text = formatDefectNumber(defect);
+  const width = getMarkerWidth(text) + 2 * RING_OUTSET;
+  const height = SIZES.marker + 2 * RING_OUTSET;
+
+  return (
+    <View accessible role="img" aria-label={getMarkerLabel(defect, t)}>
+      <Svg width={width} height={height}>
+        <DefectMarkerShape text={text} status={defect.status} x={width / 2} y={height / 2} />
+      </Svg>
+    </View>
+  );
+}

@@ -1,0 +1,5 @@
+import type { ProjectParams } from '@/types/navigation';
+
+export function PlansTab(_: ProjectParams): null {
+  return null;
+}

@@ -1,0 +1,92 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { Icon } from '@/components/common/Icon';
+import { StoredImage } from '@/components/common/StoredImage';
+import { Text } from '@/components/common/Text';
+import { Touchable } from '@/components/common/Touchable';
+import { SyncBadge } from '@/components/layout/SyncBadge';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { countDefects } from '@/domain/defects';
+import { useProjectTables } from '@/services/redux/hooks';
+import type { Project } from '@/types/records';
+
+export function ProjectCard({ project }: { project: Project }): ReactElement {
+  const { t } = useTranslation();
+  const navigation = useStackNavigation();
+  const counts = countDefects(Object.values(useProjectTables(project.id).defect));
+
+  return (
+    <Touchable
+      onPress={() => navigation.navigate('ProjectHome', { projectId: project.id })}
+      style={styles.card}
+    >
+      {project.photoKey ? (
+        <StoredImage projectId={project.id} fileKey={project.photoKey} style={styles.photo} />
+      ) : (
+        <View style={styles.missingPhoto}>
+          <Icon name="building" size={40} color="primary" />
+        </View>
+      )}
+      <View style={styles.body}>
+        <View style={styles.titleRow}>
+          <View style={styles.titles}>
+            <Text variant="heading" numberOfLines={2}>
+              {project.name}
+            </Text>
+            {project.addressLine ? (
+              <Text color="secondaryText" numberOfLines={2}>
+                {project.addressLine}
+              </Text>
+            ) : null}
+          </View>
+          <SyncBadge projectId={project.id} />
+        </View>
+        <Text color="secondaryText">
+          <Text variant="label">{`${counts.openCount}/${counts.totalCount}`}</Text>{' '}
+          {t('projects.openDefects')}
+        </Text>
+        <DefectProgressBar counts={counts} />
+      </View>
+    </Touchable>
+  );
+}
+
+export function ProjectCardSkeleton(): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <View accessible role="progressbar" aria-label={t('common.loading')} style={styles.card}>
+      <View style={[styles.photo, styles.skeletonBlock]} />
+      <View style={styles.body}>
+        {(['55%', '75%', '35%'] as const).map((width) => (
+          <View key={width} style={[styles.skeletonBlock, styles.skeletonLine, { width }]} />
+        ))}
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  card: {
+    marginHorizontal: SPACING.lg,
+    marginBottom: SPACING.md,
+    overflow: 'hidden',
+    borderRadius: RADII.card,
+    backgroundColor: COLORS.surface,
+  },
+  photo: { height: 132, borderRadius: 0 },
+  missingPhoto: {
+    height: 88,
+    alignItems: 'center',
+    justifyContent: 'center',
+    backgroundColor: COLORS.primaryTile,
+  },
+  body: { gap: SPACING.sm, padding: SPACING.lg, paddingTop: SPACING.md },
+  titleRow: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
+  titles: { flex: 1 },
+  skeletonBlock: { backgroundColor: COLORS.divider },
+  skeletonLine: { height: 16, borderRadius: RADII.tag },
+});

@@ -1,0 +1,102 @@
+import { type ReactElement, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+
+import { Chip, ChipGroup } from '@/components/common/Chip';
+import { FieldError } from '@/components/common/FieldFrame';
+import { getFieldError, getTextFieldProps } from '@/components/common/forms';
+import { OptionField } from '@/components/common/OptionField';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { TextField } from '@/components/common/TextField';
+import { FormScreen } from '@/components/layout/FormScreen';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { LANGUAGE_OPTIONS } from '@/constants/languages';
+import type { StackParams } from '@/types/navigation';
+import type { Language, Project } from '@/types/records';
+import { createId } from '@/utils/ids';
+
+import { BuildingPhotoField } from './BuildingPhotoField';
+import { useProjectForm } from './useProjectForm';
+
+const BUILDING_TYPES: Project['buildingType'][] = [
+  'apartment_building',
+  'house',
+  'commercial',
+  'public',
+  'other',
+];
+
+export function ProjectFormPage({
+  projectId: existingProjectId,
+}: StackParams['ProjectForm']): ReactElement {
+  const { t } = useTranslation();
+  const navigation = useStackNavigation();
+  const [projectId] = useState(() => existingProjectId ?? createId());
+  const [isPhotoBusy, setIsPhotoBusy] = useState(false);
+  const { form, setPhoto, discardPhoto } = useProjectForm(projectId);
+  const { buildingType, photoKey, reportLanguages } = form.values;
+
+  function toggleLanguage(language: Language): void {
+    const otherLanguages = reportLanguages.filter(
+      (selectedLanguage) => selectedLanguage !== language,
+    );
+    void form.setFieldValue(
+      'reportLanguages',
+      reportLanguages.includes(language) ? otherLanguages : [...otherLanguages, language],
+    );
+  }
+
+  return (
+    <FormScreen
+      title={t(existingProjectId ? 'projects.edit' : 'projects.new')}
+      form={form}
+      isBusy={isPhotoBusy}
+      onDiscard={discardPhoto}
+      onSaved={
+        existingProjectId ? undefined : () => navigation.replace('ProjectHome', { projectId })
+      }
+    >
+      <BuildingPhotoField
+        projectId={projectId}
+        photoKey={photoKey}
+        onChange={setPhoto}
+        onBusyChange={setIsPhotoBusy}
+      />
+      <TextField label={t('projects.form.name')} {...getTextFieldProps(form, 'name')} />
+      <TextField label={t('projects.form.address')} {...getTextFieldProps(form, 'addressLine')} />
+      <OptionField
+        label={t('projects.form.buildingType')}
+        options={BUILDING_TYPES.map((value) => ({
+          value,
+          label: t(`projects.buildingTypes.${value}`),
+        }))}
+        value={buildingType}
+        onChange={(value) => form.setFieldValue('buildingType', value)}
+      />
+      <TextField
+        label={t('projects.form.client')}
+        autoCapitalize="words"
+        {...getTextFieldProps(form, 'clientName')}
+      />
+      <TextField
+        label={t('projects.form.siteManagement')}
+        autoCapitalize="words"
+        {...getTextFieldProps(form, 'siteManagementName')}
+      />
+      <SectionHeader title={t('projects.form.reportLanguages')} />
+      <View>
+        <ChipGroup>
+          {LANGUAGE_OPTIONS.map(({ value, label }) => (
+            <Chip
+              key={value}
+              label={label}
+              isSelected={reportLanguages.includes(value)}
+              onPress={() => toggleLanguage(value)}
+            />
+          ))}
+        </ChipGroup>
+        <FieldError message={getFieldError(form, 'reportLanguages')} />
+      </View>
+    </FormScreen>
+  );
+}

@@ -1,0 +1,59 @@
+import { FlashList } from '@shopify/flash-list';
+import { type ReactElement, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { EmptyState } from '@/components/common/EmptyState';
+import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
+import { InlineInput } from '@/components/common/InlineInput';
+import { SPACING } from '@/constants/theme';
+import type { Project } from '@/types/records';
+import { matchesQuery } from '@/utils/text';
+
+import { ProjectCard } from './ProjectCard';
+
+export function ProjectList({ projects }: { projects: Project[] }): ReactElement {
+  const { t } = useTranslation();
+  const [query, setQuery] = useState('');
+  const matchingProjects = projects.filter(({ name, addressLine }) =>
+    matchesQuery(`${name} ${addressLine}`, query),
+  );
+
+  return (
+    <>
+      <View style={styles.search}>
+        <InlineInput
+          icon="search"
+          label={t('projects.search')}
+          value={query}
+          onChangeText={setQuery}
+          autoCorrect={false}
+          returnKeyType="search"
+        />
+      </View>
+      {matchingProjects.length === 0 ? (
+        <EmptyState
+          illustration="search"
+          title={t('projects.noResult.title')}
+          message={t('projects.noResult.message')}
+        />
+      ) : (
+        <FlashList
+          data={matchingProjects}
+          keyExtractor={({ id }) => id}
+          renderItem={({ item }) => <ProjectCard project={item} />}
+          // The default would keep a project that is added at the top out of view.
+          maintainVisibleContentPosition={{ disabled: true }}
+          keyboardDismissMode="on-drag"
+          keyboardShouldPersistTaps="handled"
+          contentContainerStyle={styles.list}
+        />
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+  list: { paddingBottom: FLOATING_BUTTON_INSET },
+});

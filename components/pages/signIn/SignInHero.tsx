@@ -1,0 +1,47 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import Blueprint from '@/assets/illustrations/blueprint.svg';
+import Mark from '@/assets/mark.svg';
+import { Text } from '@/components/common/Text';
+import { COLORS, SPACING } from '@/constants/theme';
+
+const WINDOW_HEIGHT_RATIO = 0.44;
+
+export function SignInHero(): ReactElement {
+  const { t } = useTranslation();
+  const insets = useSafeAreaInsets();
+  const { height } = useWindowDimensions();
+
+  return (
+    <View
+      style={[
+        styles.hero,
+        { minHeight: height * WINDOW_HEIGHT_RATIO, paddingTop: insets.top + SPACING.xl },
+      ]}
+    >
+      <View aria-hidden style={StyleSheet.absoluteFill}>
+        <Blueprint width="100%" height="100%" />
+      </View>
+      <Mark width={36} height={68} aria-hidden />
+      <Text variant="display" color="inverseText" style={styles.name}>
+        Aplomb
+      </Text>
+      <Text variant="bodyLarge" color="inverseText">
+        {t('account.tagline')}
+      </Text>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  hero: {
+    justifyContent: 'flex-end',
+    paddingHorizontal: SPACING.xl,
+    paddingBottom: 2 * SPACING.xl,
+    backgroundColor: COLORS.primary,
+  },
+  name: { marginTop: SPACING.md, fontSize: 34, lineHeight: 46 },
+});

@@ -1,0 +1,34 @@
+import type { Adapters } from '@/services/adapters';
+import { createAsyncStorage } from '@react-native-async-storage/async-storage';
+import { TextInput } from 'react-native';
+
+import { camera } from './camera';
+import { device } from './device';
+import { fileSystem } from './fileSystem';
+import { imageEncoder } from './imageEncoder';
+import { networkMonitor } from './networkMonitor';
+import { notificationPresenter } from './notificationPresenter';
+import { pdfViews } from './pdfViews';
+import { pickers } from './pickers';
+import { sharing } from './sharing';
+import { tokenStore } from './tokenStore';
+
+/** Stand-ins for the phone's capabilities, in a browser. */
+export function createBrowserAdapters(): Adapters {
+  // BottomSheetTextInput calls this React Native function, which react-native-web lacks.
+  Object.assign(TextInput.State, { currentlyFocusedInput: () => null });
+
+  return {
+    camera,
+    device,
+    fileSystem,
+    imageEncoder,
+    networkMonitor,
+    notificationPresenter,
+    pdfViews,
+    pickers,
+    sharing,
+    tokenStore,
+    openKeyValueStore: createAsyncStorage,
+  };
+}

@@ -1,0 +1,9 @@
+import type { NotificationPresenter } from '@/services/adapters/notificationPresenter';
+
+import { postSystemMessage } from './systemMessages';
+
+export const notificationPresenter: NotificationPresenter = {
+  requestPermission: async () => undefined,
+  showNotification: async ({ title, body }) =>
+    postSystemMessage({ kind: 'notification', text: `${title}\n${body}` }),
+};

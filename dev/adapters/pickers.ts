@@ -1,0 +1,37 @@
+import type { Pickers } from '@/services/adapters/pickers';
+
+function pickFiles(accept: string, multiple: boolean): Promise<File[]> {
+  return new Promise((resolve) => {
+    const input = Object.assign(document.createElement('input'), {
+      type: 'file',
+      hidden: true,
+      accept,
+      multiple,
+    });
+    function resolveSelection(): void {
+      resolve([...(input.files ?? [])]);
+      input.remove();
+    }
+    input.addEventListener('change', resolveSelection);
+    input.addEventListener('cancel', resolveSelection);
+    document.body.append(input);
+    input.click();
+  });
+}
+
+export const pickers: Pickers = {
+  async pickPhotos(maxCount) {
+    const files = await pickFiles('image/*', maxCount > 1);
+    return files.slice(0, maxCount).map((file) => URL.createObjectURL(file));
+  },
+
+  async pickPdf() {
+    const [file] = await pickFiles('application/pdf', false);
+    if (!file) return null;
+    return {
+      name: file.name,
+      byteCount: file.size,
+      readBytes: async () => new Uint8Array(await file.arrayBuffer()),
+    };
+  },
+};

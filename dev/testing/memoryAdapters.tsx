@@ -1,0 +1,73 @@
+import { createHash } from 'node:crypto';
+import { readFileSync } from 'node:fs';
+
+import { FONTS } from '@/constants/theme';
+import type { Adapters } from '@/services/adapters';
+import type { ViewfinderProps } from '@/services/adapters/camera';
+import type { PdfPageViewProps } from '@/services/adapters/pdfViews';
+import { useEffect, useEffectEvent, useImperativeHandle } from 'react';
+import { View } from 'react-native';
+
+import { createMemoryFileSystem, createMemoryStores, createMemoryTokenStore } from './memoryStores';
+
+function Viewfinder({ ref, onReady }: ViewfinderProps) {
+  useImperativeHandle(ref, () => ({ takePhoto: async () => 'camera://photo' }));
+  useEffect(() => onReady(), [onReady]);
+  return null;
+}
+
+function PdfPageView(props: PdfPageViewProps) {
+  const reportLoad = useEffectEvent(() => props.onLoad?.());
+  useEffect(() => reportLoad(), [props.uri]);
+  return <View testID="PdfPageView" {...props} />;
+}
+
+/** An offline French-speaking device whose storage is in memory. */
+export function createMemoryAdapters() {
+  return {
+    camera: { requestPermission: jest.fn(async () => true), Viewfinder },
+    device: {
+      getLanguageCodes: jest.fn(() => ['fr']),
+      playHaptic: jest.fn(),
+      openSystemSettings: jest.fn(async () => undefined),
+      hideSplashScreen: jest.fn(),
+      async readFont(weight) {
+        const directory = FONTS[weight].replace('Roboto_', '');
+        return new Uint8Array(
+          readFileSync(`node_modules/@expo-google-fonts/roboto/${directory}/${FONTS[weight]}.ttf`),
+        );
+      },
+      computeSha256: async (bytes) => createHash('sha256').update(bytes).digest('hex'),
+    },
+    fileSystem: createMemoryFileSystem(),
+    imageEncoder: {
+      encodeJpeg: jest.fn(async (_sourceUri, { maxEdge }) => ({
+        bytes: new Uint8Array(100),
+        width: maxEdge,
+        height: maxEdge / 2,
+      })),
+    },
+    networkMonitor: {
+      subscribe(listener) {
+        listener(false);
+        return () => undefined;
+      },
+    },
+    notificationPresenter: {
+      requestPermission: jest.fn(async () => undefined),
+      showNotification: jest.fn(async () => undefined),
+    },
+    pdfViews: {
+      PdfPageView,
+      PdfDocumentView: (props) => <View testID="PdfDocumentView" {...props} />,
+    },
+    pickers: { pickPhotos: jest.fn(async () => ['library://photo']), pickPdf: jest.fn() },
+    sharing: {
+      shareText: jest.fn(async () => undefined),
+      sharePdf: jest.fn(async () => undefined),
+      printPdf: jest.fn(async () => undefined),
+    },
+    tokenStore: createMemoryTokenStore(),
+    openKeyValueStore: createMemoryStores(),
+  } satisfies Adapters;
+}

@@ -1,0 +1,28 @@
+import axios, { AxiosError, type InternalAxiosRequestConfig } from 'axios';
+
+interface MockRequest {
+  body: unknown;
+  config: InternalAxiosRequestConfig;
+}
+
+type MockResponse = [status: number, data?: unknown];
+
+/** Handlers by `"METHOD /path"`. */
+export type MockRoutes = Record<
+  string,
+  (request: MockRequest) => MockResponse | Promise<MockResponse>
+>;
+
+/** Answers the requests of axios instances created afterwards. Other routes get no response. */
+export function mockServer(routes: MockRoutes = {}) {
+  axios.defaults.adapter = async (config) => {
+    const handler = routes[`${config.method?.toUpperCase()} ${config.url}`];
+    if (!handler) throw new AxiosError('Network Error', AxiosError.ERR_NETWORK, config);
+
+    const body = typeof config.data === 'string' ? JSON.parse(config.data) : config.data;
+    const [status, data] = await handler({ body, config });
+    const response = { status, data, statusText: '', headers: {}, config };
+    if (status >= 400) throw new AxiosError(`Status ${status}`, undefined, config, null, response);
+    return response;
+  };
+}

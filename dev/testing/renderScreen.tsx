@@ -1,0 +1,26 @@
+import { AppProviders } from '@/app/AppProviders';
+import { RootNavigator } from '@/app/navigation/RootNavigator';
+import type { StackParams } from '@/types/navigation';
+import { renderAsync, userEvent } from '@testing-library/react-native';
+
+import { createTestStore, type TestStoreOptions } from './createTestStore';
+
+/** Renders the real navigator at the screen `name`, above the project list. */
+export async function renderScreen<Name extends keyof StackParams>(
+  name: Name,
+  params: StackParams[Name],
+  options: TestStoreOptions = {},
+) {
+  const context = await createTestStore({ isSignedIn: name !== 'SignIn', ...options });
+  const isRootScreen = name === 'SignIn' || name === 'Projects';
+  const initialState = isRootScreen
+    ? undefined
+    : { routes: [{ name: 'Projects' }, { name, params }] };
+
+  await renderAsync(
+    <AppProviders adapters={context.adapters} store={context.store}>
+      <RootNavigator initialState={initialState} />
+    </AppProviders>,
+  );
+  return { ...context, user: userEvent.setup() };
+}

@@ -1,0 +1,140 @@
+import { randomUUID } from 'node:crypto';
+
+import { expect, type FileChooser, type Locator, type Page } from '@playwright/test';
+
+export type InputFile = Parameters<FileChooser['setFiles']>[0];
+
+export interface ContractorInput {
+  company: string;
+  cfcCode: string;
+  language: string;
+}
+
+export interface DefectInput {
+  title: string;
+  photo: InputFile;
+  company?: string;
+  location?: { unit: string; room: string };
+}
+
+/** Drives the app, in French, through the controls that an inspector uses. */
+export class InspectorApp {
+  constructor(
+    readonly page: Page,
+    readonly apiUrl: string,
+  ) {}
+
+  getButton(name: string | RegExp) {
+    return this.page.getByRole('button', { name, exact: true });
+  }
+
+  getSheet(title: string) {
+    return this.page.getByRole('dialog', { name: title });
+  }
+
+  async fillField(label: string, text: string) {
+    await this.page.getByRole('textbox', { name: label, exact: true }).fill(text);
+  }
+
+  async chooseFile(trigger: Locator, file: InputFile) {
+    const fileChooser = this.page.waitForEvent('filechooser');
+    await trigger.click();
+    await (await fileChooser).setFiles(file);
+  }
+
+  async waitUntilSheetsClose() {
+    await expect(this.page.getByRole('dialog')).toHaveCount(0);
+  }
+
+  async openTab(name: string) {
+    await this.page.getByRole('tab', { name }).click();
+  }
+
+  async goBack() {
+    await this.getButton('Retour').click();
+  }
+
+  async saveForm() {
+    await this.getButton('Enregistrer').click();
+    await expect(this.getButton('Enregistrer')).toBeHidden();
+  }
+
+  async waitUntilSynced() {
+    await expect(this.getButton(/^Synchroniser.*À jour$/)).toBeVisible();
+  }
+
+  async signIn(email = `inspector-${randomUUID()}@firm.example`) {
+    await this.fillField('Adresse e-mail', email);
+    await this.getButton('Se connecter').click();
+    await expect(this.page.getByRole('heading', { name: 'Saisissez le code' })).toBeVisible();
+
+    let code = '';
+    await expect(async () => {
+      const response = await this.page.request.get(`${this.apiUrl}/dev/mailbox`);
+      const mails: { to: string; text: string }[] = await response.json();
+      code = mails.findLast(({ to }) => to === email)?.text.match(/\d{6}/)?.[0] ?? '';
+      expect(code).toHaveLength(6);
+    }).toPass();
+
+    await this.fillField('Code à 6 chiffres', code);
+    await expect(this.page.getByRole('heading', { name: 'Projets' })).toBeVisible();
+    return email;
+  }
+
+  /** Ends on the project's home. */
+  async createProject(name: string, photo?: InputFile) {
+    await expect(this.page.getByRole('progressbar')).toBeHidden();
+    await this.getButton('Nouveau projet').click();
+    if (photo) await this.chooseFile(this.getButton('Galerie'), photo);
+    await this.fillField('Nom du projet', name);
+    await this.fillField('Adresse', 'Chemin des Tilleuls 12, Lausanne');
+    await this.saveForm();
+  }
+
+  /** Adds the building's first floor, with one apartment. */
+  async addFirstApartment(floor: string, apartment: string) {
+    await this.getButton('Ajouter un étage').click();
+    await this.getButton(floor).click();
+    await this.fillField('Numéro de l’appartement', apartment);
+    await this.getButton('Ajouter').click();
+    await this.waitUntilSheetsClose();
+  }
+
+  async openUnit(label: string) {
+    await this.openTab('Appartements');
+    await this.getButton(new RegExp(`^${label}`)).click();
+  }
+
+  async addRoom(name: string) {
+    await this.fillField('Pièce', name);
+    await this.getButton('Ajouter').click();
+    await expect(this.page.getByRole('heading', { name })).toBeVisible();
+  }
+
+  async addContractor({ company, cfcCode, language }: ContractorInput) {
+    await this.openTab('Entreprises');
+    await this.getButton('Nouvelle entreprise').click();
+    await this.fillField('Raison sociale', company);
+    await this.fillField('Code CFC', cfcCode);
+    await this.page.getByRole('radio', { name: language }).click();
+    await this.saveForm();
+  }
+
+  async fillDefectForm({ title, photo, company, location }: DefectInput) {
+    await this.getButton('Photo').click();
+    await this.chooseFile(this.getButton('Prendre la photo'), photo);
+    await expect(this.page.getByRole('img', { name: 'Photo 1' })).toBeVisible();
+    await this.fillField('Titre', title);
+    if (company) {
+      await this.getButton(/^Entreprise/).click();
+      await this.page.getByRole('radio', { name: company }).click();
+      await this.waitUntilSheetsClose();
+    }
+    if (location) {
+      await this.getButton(/^Appartement, pièce/).click();
+      await this.page.getByRole('checkbox', { name: location.unit }).click();
+      await this.page.getByRole('checkbox', { name: location.room }).click();
+      await this.waitUntilSheetsClose();
+    }
+  }
+}

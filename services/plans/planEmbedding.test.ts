@@ -1,0 +1,47 @@
+import { drawObject, PDFDict, PDFDocument, PDFName } from 'pdf-lib/cjs';
+
+import { buildPlanFile, buildSourcePdf } from '@/dev/testing/planFactory';
+import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
+
+import { embedPlan } from './planEmbedding';
+import type { ImportedPage } from './planImport';
+
+async function renderEmbeddedPlans(plans: ImportedPage[]) {
+  const document = await PDFDocument.create();
+  for (const { bytes, pageWidth, pageHeight } of plans) {
+    const page = document.addPage([pageWidth, pageHeight]);
+    page.pushOperators(drawObject(page.node.newXObject('Plan', await embedPlan(document, bytes))));
+  }
+  return readPdf(await document.save());
+}
+
+it('draws a rotated plan as displayed under an identity CTM', async () => {
+  const [page] = await renderEmbeddedPlans([await buildPlanFile({ rotation: 90 })]);
+
+  expect(getPixelColor(page, 0.99, 0.01)).toBe('#00FF00');
+});
+
+it('keeps the hidden layers of several plans hidden', async () => {
+  const pages = await renderEmbeddedPlans([await buildPlanFile(), await buildPlanFile()]);
+
+  expect(pages.map((page) => getPixelColor(page, 0.75, 0.75))).toEqual(['#FFFFFF', '#FFFFFF']);
+});
+
+it('keeps a layer hidden that is off through BaseState', async () => {
+  const plan = await buildPlanFile({
+    editDocument: ({ catalog, context }) =>
+      catalog
+        .lookup(PDFName.of('OCProperties'), PDFDict)
+        .set(PDFName.of('D'), context.obj({ BaseState: 'OFF' })),
+  });
+
+  const [page] = await renderEmbeddedPlans([plan]);
+
+  expect(getPixelColor(page, 0.75, 0.75)).toBe('#FFFFFF');
+});
+
+it('rejects a PDF that is not a plan file', async () => {
+  const embedding = embedPlan(await PDFDocument.create(), await buildSourcePdf({ contents: [] }));
+
+  await expect(embedding).rejects.toThrow('not a plan file');
+});

@@ -1,0 +1,31 @@
+import { ImportCancelledError } from './errors';
+
+const TIME_SLICE_MS = 100;
+
+export interface ProgressOptions {
+  /** `fraction` rises from 0 to 1. */
+  onProgress?(fraction: number): void;
+  signal?: AbortSignal;
+}
+
+export type ProgressReporter = (fraction: number) => Promise<void>;
+
+/** React Native's `AbortSignal` has no `throwIfAborted`. */
+export function throwIfCancelled(signal: AbortSignal | undefined): void {
+  if (signal?.aborted) throw new ImportCancelledError('The import was aborted through signal');
+}
+
+/**
+ * Returns the function that a long computation awaits between its steps. Once per time slice it
+ * reports progress and yields to the event loop, so that the UI can draw and handle Cancel.
+ */
+export function createProgressReporter({ onProgress, signal }: ProgressOptions): ProgressReporter {
+  let sliceStartMs = -Infinity;
+  return async (fraction) => {
+    if (performance.now() - sliceStartMs < TIME_SLICE_MS) return;
+    onProgress?.(fraction);
+    await new Promise((resolve) => setTimeout(resolve, 0));
+    throwIfCancelled(signal);
+    sliceStartMs = performance.now();
+  };
+}

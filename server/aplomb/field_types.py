@@ -2,6 +2,7 @@
 
 from datetime import UTC, datetime
 from typing import Annotated
+from uuid import RFC_4122, UUID
 
 from pydantic import AfterValidator, AwareDatetime
 from sqlalchemy import Text
@@ -19,6 +20,16 @@ def convert_to_utc(value: datetime) -> datetime:
         raise ValueError(f"year must be from {MIN_TIMESTAMP.year} to {MAX_TIMESTAMP.year - 1}")
     return value.astimezone(UTC)
 
+
+def check_uuid_variant(value: UUID) -> UUID:
+    # MariaDB's UUID column refuses some other variants, which would fail a whole batch.
+    if value.variant != RFC_4122:
+        raise ValueError("UUID must have the RFC 4122 variant")
+    return value
+
+
+# An id or a file key that the client generates and the server stores.
+ClientUuid = Annotated[UUID, AfterValidator(check_uuid_variant)]
 
 UtcDateTime = Annotated[AwareDatetime, AfterValidator(convert_to_utc)]
 Timestamp = Annotated[UtcDateTime, Field(sa_type=PreciseDateTime)]

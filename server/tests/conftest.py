@@ -1,4 +1,5 @@
 import secrets
+import socket
 
 import pytest
 from fastapi.testclient import TestClient
@@ -9,26 +10,27 @@ from aplomb.app import create_app
 from aplomb.database import Database
 from aplomb.settings import AppSettings
 from dev.app import create_dev_adapters
-from dev.databases import DatabaseUnavailableError, open_temporary_database
+from dev.databases import DatabaseUnavailableError, execute_on_server, open_temporary_database
 from dev.settings import DevSettings
 from dev.stand_ins import Mailbox, MemoryObjectStore
 from tests.factories import create_project, share_project
-from tests.inspector import sign_in
+from tests.inspector import create_inspector
+
+DATABASE_URL = make_url(str(DevSettings().database_url))
 
 
-@pytest.fixture(scope="session")
-def database_url():
-    return make_url(str(DevSettings().database_url))
-
-
-@pytest.fixture(scope="session")
-def engine(database_url):
-    """One migrated database for the run. Tests stay apart by using new accounts and projects."""
+def pytest_sessionstart():
     try:
-        with open_temporary_database(database_url) as engine:
-            yield engine
+        execute_on_server(DATABASE_URL, "SELECT 1")
     except DatabaseUnavailableError as error:
         pytest.exit(str(error), returncode=1)
+
+
+@pytest.fixture(scope="session")
+def engine():
+    """One migrated database per process. Tests stay apart by using new accounts and projects."""
+    with open_temporary_database(DATABASE_URL) as engine:
+        yield engine
 
 
 @pytest.fixture
@@ -52,20 +54,28 @@ def settings():
     return AppSettings(jwt_secret=secrets.token_hex())
 
 
+@pytest.fixture(scope="session")
+def app():
+    """Built once, since that is slow. `client` gives it each test's settings and adapters."""
+    return create_app(settings=None, adapters=None)
+
+
 @pytest.fixture
-def client(settings, adapters):
-    with TestClient(create_app(settings, adapters)) as client:
+def client(app, settings, adapters):
+    app.state.settings = settings
+    app.state.adapters = adapters
+    with TestClient(app) as client:
         yield client
 
 
 @pytest.fixture
-def inspector(client, mailbox):
-    return sign_in(client, mailbox)
+def inspector(client):
+    return create_inspector(client)
 
 
 @pytest.fixture
-def other_inspector(client, mailbox):
-    return sign_in(client, mailbox)
+def other_inspector(client):
+    return create_inspector(client)
 
 
 @pytest.fixture
@@ -82,3 +92,11 @@ def other_project(other_inspector):
 def shared_project(session, project, other_inspector):
     """`project`, as seen by a member who is not its owner."""
     return share_project(session, project, other_inspector)
+
+
+@pytest.fixture
+def closed_port():
+    """A port that is reserved for the test and refuses connections."""
+    with socket.socket() as reservation:
+        reservation.bind(("127.0.0.1", 0))
+        yield reservation.getsockname()[1]

@@ -5,6 +5,12 @@ from dataclasses import dataclass
 from uuid import uuid4
 
 from fastapi.testclient import TestClient
+from sqlmodel import Session
+
+from aplomb.accounts.schemas import UserProfile
+from aplomb.accounts.service import get_or_create_user
+from aplomb.accounts.user_sessions import create_session_token
+from aplomb.schemas import Language
 
 
 @dataclass
@@ -28,6 +34,16 @@ class Inspector:
 
 def generate_email():
     return f"inspector-{uuid4().hex}@firm.example"
+
+
+def create_inspector(client):
+    """Create a signed-in account directly, which is much faster than hashing a code twice."""
+    state = client.app.state
+    with Session(state.adapters.database.engine) as session:
+        user = get_or_create_user(session, generate_email(), Language.FR)
+        profile = UserProfile.model_validate(user).model_dump(mode="json", by_alias=True)
+        token = create_session_token(session, user, state.settings.jwt_secret)
+    return Inspector(client, token, profile)
 
 
 def request_code(client, mailbox, email, language="fr"):

@@ -55,3 +55,7 @@ def test_access_log_omits_link_tokens(caplog):
         logging.getLogger("uvicorn.access").info("%s %s %d", "POST", f"/c/{'0a' * 32}/fix", 303)
 
     assert caplog.messages == ["POST /c/<token>/fix 303"]
+
+
+def test_pulled_records_are_compressed(inspector, project):
+    assert inspector.send_request("GET", "/changes").headers["content-encoding"] == "gzip"

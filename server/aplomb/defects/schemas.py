@@ -7,7 +7,7 @@ from sqlalchemy import Double
 from sqlmodel import Field
 
 from aplomb.column_types import TypedJson
-from aplomb.field_types import LongText, OptionalSvg, RequiredText, ShortText, Timestamp
+from aplomb.field_types import ClientUuid, LongText, OptionalSvg, RequiredText, ShortText, Timestamp
 from aplomb.schemas import ApiSchema, EntityFields, OptionalTranslations, SyncedRecord
 
 OptionalCoordinate = Annotated[float | None, Field(ge=0, le=1, sa_type=Double)]
@@ -87,8 +87,8 @@ class DefectRecord(DefectBase, SyncedRecord):
 
 class PhotoBase(EntityFields):
     defect_id: UUID = Field(foreign_key="defect.id")
-    storage_key: UUID
-    thumbnail_key: UUID
+    storage_key: ClientUuid
+    thumbnail_key: ClientUuid
     width: PixelLength
     height: PixelLength
     markup_svg_path: OptionalSvg = None

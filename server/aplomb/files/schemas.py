@@ -3,19 +3,20 @@ from uuid import UUID
 from fastapi import UploadFile
 from pydantic import ConfigDict
 
+from aplomb.field_types import ClientUuid
 from aplomb.schemas import ApiSchema
 
 
 class UploadRequest(ApiSchema):
     project_id: UUID
-    key: UUID
+    key: ClientUuid
     file: UploadFile
 
 
 class UploadResponse(ApiSchema):
     model_config = ConfigDict(from_attributes=True)
 
-    key: UUID
+    key: ClientUuid
     content_type: str
     byte_count: int
     sha256: str

@@ -5,7 +5,7 @@ from sqlalchemy import Double
 from sqlmodel import Field
 
 from aplomb.column_types import TypedJson
-from aplomb.field_types import Timestamp
+from aplomb.field_types import ClientUuid, Timestamp
 from aplomb.schemas import EntityFields, SyncedRecord
 
 Point = tuple[float, float]
@@ -23,7 +23,7 @@ class AnnotationKind(StrEnum):
 
 class PlanFields(EntityFields):
     floor_id: UUID = Field(foreign_key="floor.id")
-    pdf_key: UUID
+    pdf_key: ClientUuid
     page: int = Field(default=1, ge=0, le=100_000, description="Page of the imported file.")
     page_width: float = Field(gt=0, sa_type=Double, description="In PDF points, as displayed.")
     page_height: float = Field(gt=0, sa_type=Double, description="In PDF points, as displayed.")

@@ -6,6 +6,7 @@ from sqlmodel import Field
 from aplomb.column_types import TypedJson
 from aplomb.field_types import (
     MAX_EMAIL_LENGTH,
+    ClientUuid,
     OptionalTimestamp,
     RequiredText,
     ShortText,
@@ -45,8 +46,8 @@ class ProjectFields(EntityFields):
     )
     client_name: ShortText = ""
     site_management_name: ShortText = ""
-    photo_key: UUID | None = None
-    logo_key: UUID | None = None
+    photo_key: ClientUuid | None = None
+    logo_key: ClientUuid | None = None
     is_reminder_enabled: bool = False
     created_at: Timestamp
 

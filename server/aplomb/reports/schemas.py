@@ -6,6 +6,7 @@ from sqlmodel import Field
 
 from aplomb.column_types import TypedJson
 from aplomb.field_types import (
+    ClientUuid,
     LongText,
     OptionalContactEmail,
     OptionalSha256,
@@ -123,8 +124,8 @@ class ReportFields(EntityFields):
     signature_boxes: list[SignatureBox] = Field(
         default=[], max_length=MAX_LIST_LENGTH, sa_type=TypedJson(list[SignatureBox])
     )
-    preview_pdf_key: UUID | None = None
-    pdf_key: UUID | None = None
+    preview_pdf_key: ClientUuid | None = None
+    pdf_key: ClientUuid | None = None
     created_at: Timestamp
 
 

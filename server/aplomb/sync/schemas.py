@@ -7,6 +7,7 @@ from pydantic import Field
 from aplomb.contractors.schemas import ContractorRecord
 from aplomb.defects.schemas import DefectEventRecord, DefectRecord, FixReportRecord, PhotoRecord
 from aplomb.errors import ErrorCode
+from aplomb.field_types import ClientUuid
 from aplomb.plans.schemas import AnnotationRecord, PlanRecord
 from aplomb.projects.schemas import (
     FloorRecord,
@@ -62,10 +63,10 @@ EntityRecord = (
 
 
 class SyncChange(ApiSchema):
-    change_id: UUID
-    project_id: UUID
+    change_id: ClientUuid
+    project_id: ClientUuid
     entity: EntityName
-    entity_id: UUID
+    entity_id: ClientUuid
     op: ChangeOperation
     # Untyped here and validated per change, so that an invalid payload fails only its own change.
     payload: dict[str, Any] = Field(

@@ -1,7 +1,6 @@
 import os
 import re
 import signal
-import socket
 import subprocess
 import sys
 
@@ -32,14 +31,6 @@ def start_dev_server(tmp_path):
     yield start_process
     for process in processes:
         process.terminate()
-
-
-@pytest.fixture
-def closed_port():
-    """A port that is reserved for the test and refuses connections."""
-    with socket.socket() as reservation:
-        reservation.bind(("127.0.0.1", 0))
-        yield reservation.getsockname()[1]
 
 
 def wait_for_output(process, pattern):

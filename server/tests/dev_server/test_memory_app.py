@@ -8,19 +8,19 @@ from dev.app import create_memory_app
 
 
 @pytest.fixture
-def client(mailbox, monkeypatch):
-    monkeypatch.setattr("dev.app.Mailbox", lambda: mailbox)
+def client():
     with TestClient(create_memory_app()) as client:
         yield client
 
 
-def test_mailbox_lists_mails_oldest_first(client, inspector, other_inspector):
+def test_mailbox_lists_mails_oldest_first(client):
+    emails = ["first@firm.example", "second@firm.example"]
+    for email in emails:
+        client.post("/auth/sign-in-code", json={"email": email, "language": "fr"})
+
     mails = client.get("/dev/mailbox").json()
 
-    assert mails == [
-        {"to": inspector.user["email"], "subject": ANY, "text": ANY},
-        {"to": other_inspector.user["email"], "subject": ANY, "text": ANY},
-    ]
+    assert mails == [{"to": email, "subject": ANY, "text": ANY} for email in emails]
 
 
 @pytest.mark.parametrize(

@@ -78,6 +78,7 @@ def test_server_owned_value_is_refused(project, entity, field, value):
         ("floor", {"label": "x" * 256}),
         ("floor", {"order": 2**40}),
         ("unit", {"floorId": "not a UUID"}),
+        ("plan", {"pdfKey": "e3e70682-c209-fcac-629f-6fbed82c07cd"}),
         ("contractor", {"email": "no address"}),
         ("defect", {"x": 1.5}),
         ("defect", {"createdAt": "2027-01-08T09:30:00"}),

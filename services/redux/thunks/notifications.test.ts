@@ -1,0 +1,30 @@
+import { createTestStore } from '@/dev/testing/createTestStore';
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+
+function createPullRoute(changes) {
+  return { 'GET /changes': () => [200, { changes, cursor: 'next', hasMore: false }] };
+}
+
+it('notifies once when a pull reports a fix', async () => {
+  const factory = new ProjectFactory();
+  const defect = factory.createRecord('defect', { number: 4, title: 'Fissure' });
+  const record = { ...defect, status: 'fix_reported', rowVersion: 99 };
+
+  const { adapters } = await createTestStore({
+    factory,
+    routes: createPullRoute([{ entity: 'defect', record }]),
+  });
+
+  expect(adapters.notificationPresenter.showNotification.mock.calls).toEqual([
+    [{ title: 'Correction annoncée', body: 'N° 4 · Fissure' }],
+  ]);
+});
+
+it('does not notify about earlier fixes on the first pull of a new device', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('defect', { status: 'fix_reported' });
+
+  const { adapters } = await createTestStore({ routes: createPullRoute(factory.records) });
+
+  expect(adapters.notificationPresenter.showNotification).not.toHaveBeenCalled();
+});

@@ -1,0 +1,81 @@
+import { createMemoryFileSystem } from '@/dev/testing/memoryStores';
+import { openTestReplica } from '@/dev/testing/openTestReplica';
+import { buildCreation } from '@/domain/changes';
+import { ApiError, NetworkError } from '@/services/api/errors';
+import { FileStore } from '@/services/files/fileStore';
+import type { FileReference } from '@/types/sync';
+
+import { FileTransfers } from './fileTransfers';
+
+const PROJECT_ID = 'project-id';
+
+async function queueFiles(formats: FileReference['format'][]) {
+  const { replica } = await openTestReplica();
+  const fileStore = new FileStore(createMemoryFileSystem(), 'user-id');
+  const api = {
+    uploadFile: jest.fn(async (_file: FileReference) => undefined),
+    downloadFile: jest.fn(async () => Uint8Array.of(7)),
+  };
+  const files = await Promise.all(
+    formats.map((format) => fileStore.createFile(PROJECT_ID, format, Uint8Array.of(1))),
+  );
+  await replica.enqueue([], files);
+  return { api, files, fileStore, replica, transfers: new FileTransfers(api, replica, fileStore) };
+}
+
+it('uploads PDFs first, then photos in order', async () => {
+  const { api, files, transfers } = await queueFiles(['jpg', 'jpg', 'pdf']);
+
+  await transfers.uploadQueuedFiles();
+
+  expect(api.uploadFile.mock.calls.map(([file]) => file)).toMatchObject([
+    files[2],
+    files[0],
+    files[1],
+  ]);
+});
+
+it('continues after a refused file', async () => {
+  const { api, files, replica, transfers } = await queueFiles(['jpg', 'jpg']);
+  api.uploadFile.mockRejectedValueOnce(new ApiError(422, 'unsupported_file'));
+
+  await transfers.uploadQueuedFiles();
+
+  expect(replica.listUploads()).toMatchObject([{ ...files[0], errorCode: 'unsupported_file' }]);
+});
+
+it.each([
+  ['no response', new NetworkError()],
+  ['a 503', new ApiError(503, undefined)],
+  ['a 401', new ApiError(401, 'unauthorized')],
+  ['a 403 from a proxy', new ApiError(403, undefined)],
+])('keeps a file sendable after %s', async (_, error) => {
+  const { api, replica, transfers } = await queueFiles(['jpg']);
+  api.uploadFile.mockRejectedValueOnce(error);
+
+  await expect(transfers.uploadQueuedFiles()).rejects.toBe(error);
+
+  expect(replica.listUploads().map(({ errorCode }) => errorCode)).toEqual([undefined]);
+});
+
+it('defers a file until the server has its project', async () => {
+  const { replica, transfers } = await queueFiles(['jpg']);
+  await replica.enqueue(
+    [buildCreation('project', PROJECT_ID, { name: 'Villa', createdAt: '2027-01-08T09:00:00Z' })],
+    [],
+  );
+
+  await transfers.uploadQueuedFiles();
+
+  expect(replica.listUploads()).toHaveLength(1);
+});
+
+it('downloads a file once for concurrent readers', async () => {
+  const { api, fileStore, transfers } = await queueFiles([]);
+  const file = { projectId: PROJECT_ID, key: 'remote-key', format: 'jpg' } as const;
+
+  await Promise.all([transfers.ensureLocalFile(file), transfers.ensureLocalFile(file)]);
+
+  expect(await fileStore.readFile(file)).toEqual(Uint8Array.of(7));
+  expect(api.downloadFile).toHaveBeenCalledTimes(1);
+});

@@ -1,0 +1,90 @@
+import { openTestReplica } from '@/dev/testing/openTestReplica';
+import { buildCreation } from '@/domain/changes';
+import { NetworkError } from '@/services/api/errors';
+
+import { pushChanges } from './pushChanges';
+
+async function queueDefects(count = 1) {
+  const context = await openTestReplica();
+  const fields = { roomId: 'room-id', title: 'Fissure', createdAt: '2027-01-08T09:00:00Z' };
+  const changes = Array.from({ length: count }, () =>
+    buildCreation('defect', 'project-id', fields, { number: 1 }),
+  );
+  await context.replica.enqueue(changes, []);
+  return { ...context, changes };
+}
+
+function createApi(getResult: (index: number) => object) {
+  return {
+    pushChanges: jest.fn(async (changes) => ({
+      results: changes.map(({ changeId }, index) => ({ changeId, ...getResult(index) })),
+    })),
+  };
+}
+
+it('replaces a provisional number with the number from the server', async () => {
+  const { replica, changes, visibleRecords } = await queueDefects();
+  const record = { ...changes[0].optimisticRecord, number: 8, rowVersion: 1 };
+
+  await pushChanges(
+    createApi(() => ({ statusCode: 200, record })),
+    replica,
+  );
+
+  expect(visibleRecords.get(record.id)).toMatchObject({ number: 8 });
+});
+
+it('marks a refused change as failed and completes the others', async () => {
+  const { replica, changes } = await queueDefects(2);
+  const results = [{ statusCode: 409, errorCode: 'parent_missing' }, { statusCode: 200 }];
+
+  await pushChanges(
+    createApi((index) => results[index]),
+    replica,
+  );
+
+  expect(replica.listChanges()).toMatchObject([
+    { changeId: changes[0].changeId, errorCode: 'parent_missing' },
+  ]);
+});
+
+it('does not send a failed change again', async () => {
+  const { replica } = await queueDefects();
+  const api = createApi(() => ({ statusCode: 422, errorCode: 'validation_failed' }));
+  await pushChanges(api, replica);
+
+  await pushChanges(api, replica);
+
+  expect(api.pushChanges).toHaveBeenCalledTimes(1);
+});
+
+it('keeps a change sendable after a server error', async () => {
+  const { replica } = await queueDefects();
+
+  await expect(
+    pushChanges(
+      createApi(() => ({ statusCode: 500, errorCode: 'internal_error' })),
+      replica,
+    ),
+  ).rejects.toThrow();
+
+  expect(replica.listChanges().map(({ errorCode }) => errorCode)).toEqual([undefined]);
+});
+
+it('keeps a change sendable after a network error', async () => {
+  const { replica } = await queueDefects();
+  const api = { pushChanges: () => Promise.reject(new NetworkError()) };
+
+  await expect(pushChanges(api, replica)).rejects.toThrow(NetworkError);
+
+  expect(replica.listChanges().map(({ errorCode }) => errorCode)).toEqual([undefined]);
+});
+
+it('sends at most 500 changes in one request', async () => {
+  const { replica } = await queueDefects(501);
+  const api = createApi(() => ({ statusCode: 200 }));
+
+  await pushChanges(api, replica);
+
+  expect(api.pushChanges.mock.calls.map(([changes]) => changes.length)).toEqual([500, 1]);
+});

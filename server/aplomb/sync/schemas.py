@@ -2,7 +2,7 @@ from enum import StrEnum, auto
 from typing import Annotated, Any, Literal
 from uuid import UUID
 
-from pydantic import Field
+from pydantic import Field, SkipValidation
 
 from aplomb.contractors.schemas import ContractorRecord
 from aplomb.defects.schemas import DefectEventRecord, DefectRecord, FixReportRecord, PhotoRecord
@@ -89,7 +89,8 @@ class SyncResult(ApiSchema):
     status_code: int
     error_code: ErrorCode | None = Field(default=None, exclude_if=is_none)
     message: str | None = Field(default=None, exclude_if=is_none)
-    record: EntityRecord | None = Field(default=None, exclude_if=is_none)
+    # Already validated. Trying it against every member of the union would only slow a push.
+    record: SkipValidation[EntityRecord | None] = Field(default=None, exclude_if=is_none)
 
 
 class SyncResponse(ApiSchema):

@@ -1,0 +1,41 @@
+import { buildApartmentLayout } from './plans/apartmentLayout';
+import { BASEMENT, GROUND_FLOOR_STAIRWELL, UPPER_FLOOR_STAIRWELL } from './plans/commonAreaLayouts';
+import { mirrorLayout, type UnitLayout } from './plans/layout';
+
+export interface DemoFloor {
+  label: string;
+  /** The ground floor is 0. */
+  level: number;
+  /** From north to south. */
+  apartments: (UnitLayout & { label: string })[];
+  commonAreas: UnitLayout;
+}
+
+export const DEMO_PROJECT = {
+  name: 'Résidence Les Tilleuls',
+  addressLine: 'Chemin des Tilleuls 12, Lausanne',
+  clientName: 'Coopérative Les Tilleuls',
+  siteManagementName: 'Atelier Belvédère architectes SA',
+};
+
+function buildResidentialFloor(label: string, level: number): DemoFloor {
+  const isGroundFloor = level === 0;
+  const layout = buildApartmentLayout(isGroundFloor ? 'Terrasse' : 'Balcon');
+  return {
+    label,
+    level,
+    apartments: [
+      { label: `A-${level}1`, ...layout },
+      { label: `A-${level}2`, ...mirrorLayout(layout) },
+    ],
+    commonAreas: isGroundFloor ? GROUND_FLOOR_STAIRWELL : UPPER_FLOOR_STAIRWELL,
+  };
+}
+
+export const DEMO_FLOORS = {
+  basement: { label: 'Sous-sol', level: -1, apartments: [], commonAreas: BASEMENT },
+  ground: buildResidentialFloor('Rez-de-chaussée', 0),
+  first: buildResidentialFloor('1er étage', 1),
+  second: buildResidentialFloor('2e étage', 2),
+  third: buildResidentialFloor('3e étage', 3),
+} satisfies Record<string, DemoFloor>;

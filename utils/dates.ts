@@ -13,6 +13,11 @@ export function formatDate(isoDate: string): string {
   return format(parseISO(isoDate), 'dd.MM.yyyy');
 }
 
+/** Formats an ISO timestamp as the local time `14:30`, in every language. */
+export function formatTime(isoTimestamp: string): string {
+  return format(parseISO(isoTimestamp), 'HH:mm');
+}
+
 /** Returns the local calendar day of `date`, as `2027-01-08`. */
 export function formatIsoDate(date: Date): string {
   return format(date, 'yyyy-MM-dd');

@@ -40,6 +40,7 @@ import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
 import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
 import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
 import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
+import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
 
 export const ICONS = {
@@ -85,5 +86,6 @@ export const ICONS = {
   share: ShareIcon,
   signOut: SignOutIcon,
   signature: SignatureIcon,
+  tap: TapIcon,
   translate: TranslateIcon,
 };

@@ -1,4 +1,5 @@
 import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
+import AlertIcon from '@fluentui/svg-icons/icons/alert_24_regular.svg';
 import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
 import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
@@ -41,10 +42,13 @@ import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
 import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
 import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
 import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
+import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
+import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
 
 export const ICONS = {
   add: AddIcon,
+  alert: AlertIcon,
   back: BackIcon,
   building: BuildingIcon,
   buildingFilled: BuildingFilledIcon,
@@ -87,5 +91,7 @@ export const ICONS = {
   signOut: SignOutIcon,
   signature: SignatureIcon,
   tap: TapIcon,
+  subtract: SubtractIcon,
   translate: TranslateIcon,
+  zoomIn: ZoomInIcon,
 };

@@ -1,7 +1,7 @@
 import type { AxiosInstance } from 'axios';
 
 import type { Schemas } from '@/types/api';
-import type { Report } from '@/types/records';
+import type { Report, User } from '@/types/records';
 import type { FileReference } from '@/types/sync';
 
 import { createHttpClient, type HttpClientOptions } from './httpClient';
@@ -26,6 +26,10 @@ export class ApiClient {
 
   async signOut(): Promise<void> {
     await this.http.post('/auth/sign-out');
+  }
+
+  async updateProfile(fields: Schemas['UserProfileUpdate']): Promise<User> {
+    return (await this.http.patch('/me', fields)).data;
   }
 
   async pushChanges(changes: Schemas['SyncChange'][]): Promise<Schemas['SyncResponse']> {

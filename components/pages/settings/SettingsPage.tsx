@@ -16,6 +16,8 @@ import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectUnsentCount } from '@/services/redux/selectors';
 import { changeLanguage, signOut } from '@/services/redux/thunks/session';
 
+import { NotificationRow } from './NotificationRow';
+
 export function SettingsPage(): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
@@ -36,6 +38,7 @@ export function SettingsPage(): ReactElement {
             value={LANGUAGE_NAMES[language]}
             onPress={openLanguageSheet}
           />
+          <NotificationRow />
         </ListCard>
         <ListCard>
           <ListRow

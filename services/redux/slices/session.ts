@@ -19,6 +19,9 @@ export const sessionSlice = createSlice({
       status: 'signedIn',
       user: action.payload,
     }),
+    updateUser(state, action: PayloadAction<User>) {
+      state.user = action.payload;
+    },
     endSession: (_, action: PayloadAction<InactiveStatus>): SessionState => ({
       status: action.payload,
       user: null,
@@ -26,4 +29,4 @@ export const sessionSlice = createSlice({
   },
 });
 
-export const { startSession, endSession } = sessionSlice.actions;
+export const { startSession, updateUser, endSession } = sessionSlice.actions;

@@ -1,5 +1,8 @@
 import { createTestStore } from '@/dev/testing/createTestStore';
-import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
+
+import { setFixNotificationEnabled } from './notifications';
+import { syncRecords } from './records';
 
 function createPullRoute(changes) {
   return { 'GET /changes': () => [200, { changes, cursor: 'next', hasMore: false }] };
@@ -25,6 +28,19 @@ it('does not notify about earlier fixes on the first pull of a new device', asyn
   factory.createRecord('defect', { status: 'fix_reported' });
 
   const { adapters } = await createTestStore({ routes: createPullRoute(factory.records) });
+
+  expect(adapters.notificationPresenter.showNotification).not.toHaveBeenCalled();
+});
+
+it('does not notify once notifications are switched off', async () => {
+  const factory = new ProjectFactory();
+  const record = { ...factory.createRecord('defect'), status: 'fix_reported', rowVersion: 99 };
+  const routes = { 'PATCH /me': ({ body }) => [200, { ...TEST_USER, ...body }] };
+  const { adapters, store } = await createTestStore({ factory, routes });
+  await store.dispatch(setFixNotificationEnabled(false));
+  Object.assign(routes, createPullRoute([{ entity: 'defect', record }]));
+
+  await store.dispatch(syncRecords());
 
   expect(adapters.notificationPresenter.showNotification).not.toHaveBeenCalled();
 });

@@ -3,12 +3,25 @@ import type { Defect } from '@/types/records';
 import type { RecordUpdate } from '@/types/sync';
 
 import { selectProjectTables } from '../selectors';
+import { updateUser } from '../slices/session';
 import type { AppThunk } from '../store';
+
+/** The setting belongs to the account, so changing it needs a connection. */
+export function setFixNotificationEnabled(isFixNotificationEnabled: boolean): AppThunk {
+  return async (dispatch, _, services) => {
+    const user = await services.getWorkspace().api.updateProfile({ isFixNotificationEnabled });
+    await services.deviceStorage.writeValue('user', user);
+    dispatch(updateUser(user));
+    if (isFixNotificationEnabled) await services.adapters.notificationPresenter.requestPermission();
+  };
+}
 
 /** Shows one notification for the known defects that `updates`, not yet applied, report as fixed. */
 export function notifyReportedFixes(updates: RecordUpdate[]): AppThunk<void> {
   return (_, getState, { adapters }) => {
     const state = getState();
+    if (!state.session.user?.isFixNotificationEnabled) return;
+
     const fixedDefects = updates
       .filter(({ entity, record }) => entity === 'defect' && record !== null)
       .map(({ record }) => record as Defect)

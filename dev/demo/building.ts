@@ -11,6 +11,8 @@ export interface DemoFloor {
   commonAreas: UnitLayout;
 }
 
+export const DEMO_LANGUAGE = 'fr';
+
 export const DEMO_PROJECT = {
   name: 'Résidence Les Tilleuls',
   addressLine: 'Chemin des Tilleuls 12, Lausanne',

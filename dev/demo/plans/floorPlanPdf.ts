@@ -1,6 +1,7 @@
 import { PDFDocument, StandardFonts } from 'pdf-lib/cjs';
 
 import type { DemoFloor } from '../building';
+import { joinSeries } from '../series';
 import { drawDimensionLines } from './dimensionLines';
 import {
   type Bounds,
@@ -9,7 +10,6 @@ import {
   buildRectanglePath,
   getArea,
   getCenter,
-  joinSeries,
 } from './geometry';
 import { mergeLayouts, type RoomLayout } from './layout';
 import { PAGE_HEIGHT, PAGE_WIDTH, PlanSheet } from './planSheet';

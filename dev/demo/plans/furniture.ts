@@ -1,4 +1,5 @@
-import { buildCirclePath, buildRectanglePath, joinSeries } from './geometry';
+import { joinSeries } from '../series';
+import { buildCirclePath, buildRectanglePath } from './geometry';
 import type { PlanSymbol } from './layout';
 
 export function buildBed(pillowCount: number): PlanSymbol {

@@ -26,12 +26,3 @@ export function buildCirclePath(x: number, y: number, radius: number): string {
   const arc = `A${radius} ${radius} 0 0 0`;
   return `M${x - radius} ${y}${arc} ${x + radius} ${y}${arc} ${x - radius} ${y}Z`;
 }
-
-/** Concatenates the results of `buildItem` for `count` offsets that are `step` apart. */
-export function joinSeries(
-  count: number,
-  step: number,
-  buildItem: (offset: number) => string,
-): string {
-  return Array.from({ length: count }, (_, index) => buildItem(index * step)).join('');
-}

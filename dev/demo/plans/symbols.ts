@@ -1,5 +1,6 @@
 // A symbol's wall lies along y = 0, and its room towards positive y.
-import { buildCirclePath, buildRectanglePath, joinSeries } from './geometry';
+import { joinSeries } from '../series';
+import { buildCirclePath, buildRectanglePath } from './geometry';
 import type { PlanSymbol } from './layout';
 
 /** The hinge is at the origin. */

@@ -1,5 +1,6 @@
 import { DEMO_PROJECT, type DemoFloor } from '../building';
-import { buildCirclePath, buildRectanglePath, joinSeries } from './geometry';
+import { joinSeries } from '../series';
+import { buildCirclePath, buildRectanglePath } from './geometry';
 import type { PlanSymbol } from './layout';
 import { type PlanSheet, SCALE_DENOMINATOR } from './planSheet';
 

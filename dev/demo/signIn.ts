@@ -1,0 +1,20 @@
+import { ApiClient } from '@/services/api/apiClient';
+import type { Schemas } from '@/types/api';
+
+import { DEMO_LANGUAGE } from './building';
+import { findSignInCode, listMails } from './mailbox';
+
+export const DEMO_EMAIL = 'direction@atelier.example';
+
+/** Requests a code for `email`, reads it from the dev server's mailbox and signs in with it. */
+export async function signInThroughMailbox(
+  apiUrl: string,
+  email: string,
+): Promise<Schemas['SignInResponse']> {
+  const api = new ApiClient({ apiUrl });
+  await api.requestSignInCode({ email, language: DEMO_LANGUAGE });
+  const mail = (await listMails(apiUrl)).findLast(({ to }) => to === email);
+  const code = mail && findSignInCode(mail);
+  if (!code) throw new Error(`The mailbox has no sign-in code for email "${email}"`);
+  return api.signIn({ email, code });
+}

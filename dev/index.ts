@@ -2,9 +2,19 @@ import { App } from '@/app/App';
 import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
 
+
 import { createBrowserAdapters } from './adapters';
+import { DEMO_EMAIL } from './demo/signIn';
+import { PreviewPage } from './preview/PreviewPage';
 
-const apiUrl = new URLSearchParams(location.search).get('apiUrl') ?? 'http://127.0.0.1:8000';
-const adapters = createBrowserAdapters();
+const parameters = new URLSearchParams(location.search);
+const apiUrl = parameters.get('apiUrl') ?? process.env.EXPO_PUBLIC_API_URL;
+if (!apiUrl) throw new Error('Set EXPO_PUBLIC_API_URL or the query parameter apiUrl');
 
-registerRootComponent(() => createElement(App, { adapters, apiUrl }));
+if (parameters.get('view') === 'app') {
+  const adapters = createBrowserAdapters();
+  registerRootComponent(() => createElement(App, { adapters, apiUrl }));
+} else {
+  const demoEmail = parameters.get('demoEmail')?.toLowerCase() ?? DEMO_EMAIL;
+  registerRootComponent(() => createElement(PreviewPage, { apiUrl, demoEmail }));
+}

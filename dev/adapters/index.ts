@@ -8,6 +8,7 @@ import { fileSystem } from './fileSystem';
 import { imageEncoder } from './imageEncoder';
 import { networkMonitor } from './networkMonitor';
 import { notificationPresenter } from './notificationPresenter';
+import { installOfflineHttpAdapter } from './offlineMode';
 import { pdfViews } from './pdfViews';
 import { pickers } from './pickers';
 import { sharing } from './sharing';
@@ -17,6 +18,7 @@ import { tokenStore } from './tokenStore';
 export function createBrowserAdapters(): Adapters {
   // BottomSheetTextInput calls this React Native function, which react-native-web lacks.
   Object.assign(TextInput.State, { currentlyFocusedInput: () => null });
+  installOfflineHttpAdapter();
 
   return {
     camera,

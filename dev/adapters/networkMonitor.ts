@@ -1,13 +1,19 @@
 import type { NetworkMonitor } from '@/services/adapters/networkMonitor';
 
+import { isOfflineMode, subscribeToOfflineMode } from './offlineMode';
+
 export const networkMonitor: NetworkMonitor = {
   subscribe(listener) {
-    const abortController = new AbortController();
-    const reportState = (): void => listener(navigator.onLine);
-    for (const eventName of ['online', 'offline']) {
-      addEventListener(eventName, reportState, { signal: abortController.signal });
-    }
+    const reportState = (): void => listener(navigator.onLine && !isOfflineMode());
+    const unsubscribeFromOfflineMode = subscribeToOfflineMode(reportState);
+    addEventListener('online', reportState);
+    addEventListener('offline', reportState);
     reportState();
-    return () => abortController.abort();
+
+    return () => {
+      unsubscribeFromOfflineMode();
+      removeEventListener('online', reportState);
+      removeEventListener('offline', reportState);
+    };
   },
 };

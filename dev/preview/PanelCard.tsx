@@ -1,0 +1,18 @@
+import { Card } from '@/components/common/Card';
+import { Text } from '@/components/common/Text';
+import { SPACING } from '@/constants/theme';
+import type { PropsWithChildren, ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+export function PanelCard({ title, children }: PropsWithChildren<{ title: string }>): ReactElement {
+  return (
+    <Card role="region" aria-label={title} style={styles.card}>
+      <Text variant="heading">{title}</Text>
+      {children}
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  card: { gap: SPACING.sm },
+});

@@ -1,0 +1,42 @@
+import { ApiError } from '@/services/api/errors';
+import { createHttpClient } from '@/services/api/httpClient';
+import { DeviceStorage } from '@/services/storage/deviceStorage';
+import type { Schemas } from '@/types/api';
+import type { User } from '@/types/records';
+import { createAsyncStorage } from '@react-native-async-storage/async-storage';
+
+import { rasterizeSvg } from './rasterizeSvg';
+import { tokenStore } from '../adapters/tokenStore';
+import { seedDemoProject } from '../demo/seedDemoProject';
+import { signInThroughMailbox } from '../demo/signIn';
+
+async function findValidSession(
+  apiUrl: string,
+  email: string,
+): Promise<Schemas['SignInResponse'] | null> {
+  const token = await tokenStore.readToken();
+  if (!token) return null;
+  try {
+    const { data: user } = await createHttpClient({ apiUrl, getToken: () => token }).get<User>(
+      '/me',
+    );
+    return user.email === email ? { token, user } : null;
+  } catch (error) {
+    if (error instanceof ApiError && error.statusCode === 401) return null;
+    throw error;
+  }
+}
+
+/** Seeds the account of `email`, and stores its session where the app finds it at its next start. */
+export async function prepareDemoSession(apiUrl: string, email: string): Promise<void> {
+  // The lock keeps a double click, or a second tab, from seeding a second project.
+  await navigator.locks.request('demoSession', async () => {
+    // An address gets 10 sign-in codes per hour, so a valid session is reused.
+    const { token, user } =
+      (await findValidSession(apiUrl, email)) ?? (await signInThroughMailbox(apiUrl, email));
+    await seedDemoProject({ apiUrl, token, rasterizeSvg });
+    await tokenStore.deleteToken();
+    await new DeviceStorage({ openKeyValueStore: createAsyncStorage }).writeValue('user', user);
+    await tokenStore.writeToken(token);
+  });
+}

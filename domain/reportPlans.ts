@@ -1,0 +1,78 @@
+import type { Floor, Plan, ProjectTables } from '@/types/records';
+
+import { listFloors } from './building';
+import type { DefectDetails } from './defectDetails';
+import { getPosition } from './defects';
+import { findCurrentPlan, mapPositionToPlan, type PlacedDefect } from './plans';
+import { findRecord } from './projectTables';
+import { getBounds, type Rectangle } from './reportGeometry';
+import type { ReportScope } from './reportScope';
+
+/** A floor's current plan, with the defects that a report marks on it. */
+export interface MarkedPlan {
+  floor: Floor;
+  plan: Plan;
+  placedDefects: PlacedDefect[];
+}
+
+// About 12 m at 1:50, the width of an apartment.
+const MIN_EXTRACT_WIDTH = 700;
+const EXTRACT_PADDING_FACTOR = 1.4;
+
+/** Returns every floor's current plan with those of `defects` that lie on it, lowest floor first. */
+export function markPlans(tables: ProjectTables, defects: DefectDetails[]): MarkedPlan[] {
+  return listFloors(tables).flatMap((floor) => {
+    const plan = findCurrentPlan(tables, floor.id);
+    if (!plan) return [];
+    const placedDefects = defects.flatMap(({ defect }) => {
+      const storedPosition = getPosition(defect);
+      const position = storedPosition && mapPositionToPlan(tables, storedPosition, plan);
+      return position ? { defect, position } : [];
+    });
+    return { floor, plan, placedDefects };
+  });
+}
+
+/** Returns the plans of the floors in `scope`, and of any other floor that one of `defects` is on. */
+export function listReportPlans(
+  tables: ProjectTables,
+  { scopeFloorId, scopeUnitId }: ReportScope,
+  defects: DefectDetails[],
+): MarkedPlan[] {
+  const isWholeBuilding = scopeFloorId === null && scopeUnitId === null;
+  const floorId = scopeFloorId ?? findRecord(tables.unit, scopeUnitId)?.floorId;
+  return markPlans(tables, defects).filter(
+    ({ floor, placedDefects }) =>
+      isWholeBuilding || floor.id === floorId || placedDefects.length > 0,
+  );
+}
+
+/** Returns where a span of `length` around `center` starts, once shifted onto the page. */
+function getSpanStart(center: number, length: number, pageLength: number): number {
+  if (length >= pageLength) return (pageLength - length) / 2;
+  return Math.min(Math.max(center - length / 2, 0), pageLength - length);
+}
+
+/** Returns the region of the plan around its markers, in PDF points from the top left. */
+export function getExtractRegion(
+  { plan: { pageWidth, pageHeight }, placedDefects }: MarkedPlan,
+  aspectRatio: number,
+): Rectangle {
+  const bounds = getBounds(
+    placedDefects.map(({ position }) => ({
+      x: position.x * pageWidth,
+      y: position.y * pageHeight,
+    })),
+  );
+  const paddedWidth = EXTRACT_PADDING_FACTOR * Math.max(bounds.width, bounds.height * aspectRatio);
+  const minWidth = Math.min(MIN_EXTRACT_WIDTH, pageWidth / 2);
+  const wholePageWidth = Math.max(pageWidth, pageHeight * aspectRatio);
+  const width = Math.min(Math.max(paddedWidth, minWidth), wholePageWidth);
+  const height = width / aspectRatio;
+  return {
+    x: getSpanStart(bounds.x + bounds.width / 2, width, pageWidth),
+    y: getSpanStart(bounds.y + bounds.height / 2, height, pageHeight),
+    width,
+    height,
+  };
+}

@@ -1,0 +1,71 @@
+import { i18n } from '@/locales';
+import type { Language, ProjectTables, Report, Unit } from '@/types/records';
+import { groupBy } from '@/utils/collections';
+import { joinParts } from '@/utils/text';
+
+import { compareByLocation, type DefectDetails, listDefectDetails } from './defectDetails';
+import { isOpen } from './defects';
+import { getFloorLabel, getUnitLabel } from './labels';
+import { findRecord } from './projectTables';
+
+export type ReportScope = Pick<Report, 'scopeContractorId' | 'scopeFloorId' | 'scopeUnitId'>;
+
+function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportScope): boolean {
+  return (
+    (scope.scopeContractorId === null || scope.scopeContractorId === defect.contractorId) &&
+    (scope.scopeFloorId === null || scope.scopeFloorId === floor?.id) &&
+    (scope.scopeUnitId === null || scope.scopeUnitId === unit?.id)
+  );
+}
+
+/** Returns the defects that a handover report of `scope` must list, by ascending number. */
+export function listOpenDefectsInScope(tables: ProjectTables, scope: ReportScope): DefectDetails[] {
+  return listDefectDetails(tables).filter(
+    (details) => isOpen(details.defect) && isInScope(details, scope),
+  );
+}
+
+/** Sorts the units, and the defects within each, by location. */
+export function groupByUnit(defects: DefectDetails[]): Map<Unit | undefined, DefectDetails[]> {
+  return groupBy([...defects].sort(compareByLocation), ({ unit }) => unit);
+}
+
+/** Whether `scope` names a contractor, a floor or a unit that has been deleted. */
+export function hasDeletedScope(tables: ProjectTables, scope: ReportScope): boolean {
+  return (
+    (scope.scopeContractorId !== null && !tables.contractor[scope.scopeContractorId]) ||
+    (scope.scopeFloorId !== null && !tables.floor[scope.scopeFloorId]) ||
+    (scope.scopeUnitId !== null && !tables.unit[scope.scopeUnitId])
+  );
+}
+
+/** Names `unit` with its floor, since a label is unique only within a floor. */
+export function getUnitTitle(
+  tables: ProjectTables,
+  unit: Unit | undefined,
+  language: Language,
+): string {
+  if (!unit) return i18n.t('reportPdf.otherDefects', { lng: language });
+  const floor = findRecord(tables.floor, unit.floorId);
+  const unitLabel =
+    unit.kind === 'apartment'
+      ? i18n.t('reportPdf.apartment', { lng: language, label: unit.label })
+      : getUnitLabel(unit, language);
+  return joinParts([floor && getFloorLabel(floor, language), unitLabel]);
+}
+
+/** Names the part of the building that `scope` covers. */
+export function getScopeLabel(
+  tables: ProjectTables,
+  { scopeFloorId, scopeUnitId }: ReportScope,
+  language: Language,
+): string {
+  const unit = findRecord(tables.unit, scopeUnitId);
+  if (unit) return getUnitTitle(tables, unit, language);
+  const floor = findRecord(tables.floor, scopeFloorId);
+  if (floor) return getFloorLabel(floor, language);
+  const isWholeBuilding = scopeFloorId === null && scopeUnitId === null;
+  return i18n.t(isWholeBuilding ? 'reports.wholeBuilding' : 'reports.deletedScope', {
+    lng: language,
+  });
+}

@@ -1,0 +1,11 @@
+type ReportErrorReason = 'tooLarge' | 'unconfirmedReport' | 'unconfirmedDefect' | 'previewChanged';
+
+/** A report cannot be previewed or finalised. */
+export class ReportError extends Error {
+  constructor(
+    readonly reason: ReportErrorReason,
+    message: string,
+  ) {
+    super(message);
+  }
+}

@@ -1,0 +1,25 @@
+import { findRecord } from '@/domain/projectTables';
+import { getScopeLabel } from '@/domain/reportScope';
+import { i18n } from '@/locales';
+import type { ProjectTables, Report } from '@/types/records';
+
+const MAX_PART_LENGTH = 40;
+
+function slugify(text: string): string {
+  const unaccentedText = text.normalize('NFD').replace(/[\u0300-\u036f]/g, '');
+  const words = unaccentedText.slice(0, MAX_PART_LENGTH).match(/[a-z0-9]+/gi) ?? [];
+  return words.join('-');
+}
+
+/** Returns a name of ASCII letters, digits, `-` and `_`, which any file system and mailer accepts. */
+export function getReportFileName(tables: ProjectTables, report: Report): string {
+  const parts = [
+    i18n.t('reports.title', { lng: report.language }),
+    tables.project[report.projectId]?.name,
+    getScopeLabel(tables, report, report.language),
+    findRecord(tables.contractor, report.scopeContractorId)?.company,
+    report.inspectionDate,
+  ];
+  const slugs = parts.map((part) => slugify(part ?? '')).filter(Boolean);
+  return `${slugs.join('_')}.pdf`;
+}

@@ -1,0 +1,151 @@
+import type { PDFDocument } from 'pdf-lib/cjs';
+
+import type { ColorName } from '@/constants/theme';
+import type { Point } from '@/domain/planGeometry';
+
+import { PdfCanvas } from './canvas';
+import type { Fonts } from './fonts';
+import {
+  CONTENT_RIGHT,
+  CONTENT_WIDTH,
+  PAGE_MARGIN,
+  PAGE_SIZE,
+  TEXT_STYLES,
+  type TextStyle,
+} from './styles';
+import { wrapText } from './wrapText';
+
+const FOOTER_BOTTOM = PAGE_SIZE.height - 24;
+const FOOTER_GAP = 16;
+const PAGE_NUMBER_WIDTH = 100;
+const SECTION_GAP = 20;
+const HEADING_RULE_GAP = 4;
+const HEADING_BOTTOM_GAP = 10;
+const ROW_LABEL_WIDTH = 180;
+const ROW_VALUE_X = PAGE_MARGIN + ROW_LABEL_WIDTH + 12;
+const ROW_PADDING = 5.5;
+
+export type Paragraph = [styleName: keyof typeof TEXT_STYLES, text: string];
+
+export interface TextBlock {
+  lines: { text: string; style: TextStyle }[];
+  height: number;
+}
+
+/** Appends pages to a document and fills them from top to bottom. */
+export class PdfLayout {
+  /** The top of the free space on the current page. */
+  cursorY = PAGE_MARGIN;
+  /** The current page. */
+  canvas: PdfCanvas;
+  private readonly canvases: PdfCanvas[] = [];
+  private readonly footer: TextBlock;
+
+  constructor(
+    private readonly document: PDFDocument,
+    private readonly fonts: Fonts,
+    footerText: string,
+  ) {
+    this.footer = this.wrapParagraphs([['footer', footerText]], CONTENT_WIDTH - PAGE_NUMBER_WIDTH);
+    this.canvas = this.createCanvas();
+  }
+
+  getPageIndex(): number {
+    return this.document.getPageCount() - 1;
+  }
+
+  addPage(): void {
+    this.canvas = this.createCanvas();
+    this.cursorY = PAGE_MARGIN;
+  }
+
+  /** Continues on a new page unless `height` fits on the current one. */
+  ensureSpace(height: number): void {
+    const contentBottom = FOOTER_BOTTOM - this.footer.height - FOOTER_GAP;
+    if (this.cursorY > PAGE_MARGIN && this.cursorY + height > contentBottom) this.addPage();
+  }
+
+  /** An empty paragraph takes no line. */
+  wrapParagraphs(paragraphs: Paragraph[], width = CONTENT_WIDTH): TextBlock {
+    const lines = paragraphs.flatMap(([styleName, paragraphText]) => {
+      const style = TEXT_STYLES[styleName];
+      const measureText = (text: string): number =>
+        this.fonts[style.weight].measureText(text, style.size);
+      return wrapText(paragraphText, width, measureText).map((text) => ({ text, style }));
+    });
+    return { lines, height: lines.reduce((sum, { style }) => sum + style.lineHeight, 0) };
+  }
+
+  /** Draws `block` at a fixed position, without moving the cursor. */
+  drawBlock(block: TextBlock, { x, y }: Point, anchor = 0): void {
+    let lineY = y;
+    for (const { text, style } of block.lines) {
+      this.canvas.drawText(text, style, { x, y: lineY }, anchor);
+      lineY += style.lineHeight;
+    }
+  }
+
+  /** Writes `block` at the cursor, across as many pages as it needs. */
+  writeBlock(block: TextBlock, x = PAGE_MARGIN): void {
+    for (const { text, style } of block.lines) {
+      this.ensureSpace(style.lineHeight);
+      this.canvas.drawText(text, style, { x, y: this.cursorY });
+      this.cursorY += style.lineHeight;
+    }
+  }
+
+  writeParagraphs(paragraphs: Paragraph[]): void {
+    this.writeBlock(this.wrapParagraphs(paragraphs));
+  }
+
+  /** Keeps the heading on one page with the first `contentHeight` of what follows. */
+  writeHeading(text: string, contentHeight = 40): void {
+    const block = this.wrapParagraphs([['heading', text]]);
+    if (this.cursorY > PAGE_MARGIN) this.cursorY += SECTION_GAP;
+    this.ensureSpace(block.height + HEADING_RULE_GAP + HEADING_BOTTOM_GAP + contentHeight);
+    this.writeBlock(block);
+    this.cursorY += HEADING_RULE_GAP;
+    this.drawRule('primary', 1);
+    this.cursorY += HEADING_BOTTOM_GAP;
+  }
+
+  /** Writes one row of a two-column table. */
+  writeRow(label: string, value: string): void {
+    const labelBlock = this.wrapParagraphs([['secondary', label]], ROW_LABEL_WIDTH);
+    const valueBlock = this.wrapParagraphs([['body', value]], CONTENT_RIGHT - ROW_VALUE_X);
+    this.ensureSpace(Math.max(labelBlock.height, valueBlock.height) + 2 * ROW_PADDING);
+    this.cursorY += ROW_PADDING;
+    this.drawBlock(labelBlock, { x: PAGE_MARGIN, y: this.cursorY });
+    this.writeBlock(valueBlock, ROW_VALUE_X);
+    this.cursorY += Math.max(0, labelBlock.height - valueBlock.height) + ROW_PADDING;
+    this.drawRule();
+  }
+
+  drawRule(color: ColorName = 'outline', thickness = 0.5): void {
+    this.canvas.fillRectangle(
+      { x: PAGE_MARGIN, y: this.cursorY, width: CONTENT_WIDTH, height: thickness },
+      color,
+    );
+  }
+
+  /** Call this last, once the page count is known. */
+  drawFooters(
+    formatPageNumber: (numbers: { pageNumber: number; pageCount: number }) => string,
+  ): void {
+    const y = FOOTER_BOTTOM - this.footer.height;
+    const pageCount = this.canvases.length;
+    this.canvases.forEach((canvas, index) => {
+      this.canvas = canvas;
+      this.drawBlock(this.footer, { x: PAGE_MARGIN, y });
+      const pageNumberText = formatPageNumber({ pageNumber: index + 1, pageCount });
+      canvas.drawText(pageNumberText, TEXT_STYLES.footer, { x: CONTENT_RIGHT, y }, 1);
+    });
+  }
+
+  private createCanvas(): PdfCanvas {
+    const page = this.document.addPage([PAGE_SIZE.width, PAGE_SIZE.height]);
+    const canvas = new PdfCanvas(page, this.fonts);
+    this.canvases.push(canvas);
+    return canvas;
+  }
+}

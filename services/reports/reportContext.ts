@@ -1,0 +1,51 @@
+import type { TFunction } from 'i18next';
+import type { PDFDocument } from 'pdf-lib/cjs';
+
+import { findRecord } from '@/domain/projectTables';
+import { getScopeLabel } from '@/domain/reportScope';
+import { i18n } from '@/locales';
+import type { Device } from '@/services/adapters/device';
+import type { Project, ProjectTables, Report } from '@/types/records';
+import { joinParts } from '@/utils/text';
+
+import { EmbeddedFiles, type FileLoader } from './embeddedFiles';
+import type { Fonts } from './pdf/fonts';
+import { PdfLayout } from './pdf/layout';
+
+/** The records and files from which a report's PDF is made. */
+export interface ReportSource {
+  tables: ProjectTables;
+  report: Report;
+  readFont: Device['readFont'];
+  loadFile: FileLoader;
+}
+
+/** What each section of the PDF receives. */
+export interface ReportContext extends Pick<ReportSource, 'tables' | 'report'> {
+  project: Project;
+  /** Translates into the report's language. */
+  t: TFunction;
+  layout: PdfLayout;
+  files: EmbeddedFiles;
+}
+
+/** Starts a new page at the end of `document`. */
+export function createReportContext(
+  { tables, report, loadFile }: ReportSource,
+  document: PDFDocument,
+  fonts: Fonts,
+): ReportContext {
+  const project = tables.project[report.projectId];
+  if (!project) throw new Error(`tables has no project with id "${report.projectId}"`);
+  const t = i18n.getFixedT(report.language);
+  const footerText = joinParts([
+    project.name,
+    t('reports.title'),
+    getScopeLabel(tables, report, report.language),
+    findRecord(tables.contractor, report.scopeContractorId)?.company,
+    t('reportPdf.version', { version: report.versionNumber }),
+  ]);
+  const layout = new PdfLayout(document, fonts, footerText);
+  const files = new EmbeddedFiles(document, project.id, loadFile);
+  return { tables, report, project, t, layout, files };
+}

@@ -7,6 +7,7 @@ import {
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
+import { PdfDocumentProvider } from '@/components/layout/PdfDocumentProvider';
 import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
 import { SettingsPage } from '@/components/pages/settings/SettingsPage';
 import { SignInPage } from '@/components/pages/signIn/SignInPage';
@@ -45,33 +46,35 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
 
   return (
     <NavigationContainer theme={NAVIGATION_THEME} initialState={initialState}>
-      <Stack.Navigator screenOptions={{ headerShown: false }}>
-        {isSignedIn ? (
-          <>
-            <Stack.Screen name="Projects" component={ProjectsPage} />
-            <Stack.Screen name="Settings" component={SettingsPage} />
-            <Stack.Screen name="ProjectHome" component={ProjectHomeScreen} />
-            <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
-            <Stack.Screen name="Defect" component={DefectScreen} />
-            <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
-            <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
-            {/* The swipe-back gesture would compete with panning. */}
-            <Stack.Group screenOptions={{ gestureEnabled: false }}>
-              <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
-              <Stack.Screen name="Signing" component={SigningScreen} />
-            </Stack.Group>
-            {/* Not native modals, which would cover the sheets and toasts on iOS. */}
-            <Stack.Group screenOptions={{ animation: 'slide_from_bottom' }}>
-              <Stack.Screen name="ProjectForm" component={ProjectFormScreen} />
-              <Stack.Screen name="ContractorForm" component={ContractorFormScreen} />
-              <Stack.Screen name="DefectForm" component={DefectFormScreen} />
-              <Stack.Screen name="PlanImport" component={PlanImportScreen} />
-            </Stack.Group>
-          </>
-        ) : (
-          <Stack.Screen name="SignIn" component={SignInPage} />
-        )}
-      </Stack.Navigator>
+      <PdfDocumentProvider>
+        <Stack.Navigator screenOptions={{ headerShown: false }}>
+          {isSignedIn ? (
+            <>
+              <Stack.Screen name="Projects" component={ProjectsPage} />
+              <Stack.Screen name="Settings" component={SettingsPage} />
+              <Stack.Screen name="ProjectHome" component={ProjectHomeScreen} />
+              <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
+              <Stack.Screen name="Defect" component={DefectScreen} />
+              <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
+              <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
+              {/* The swipe-back gesture would compete with panning. */}
+              <Stack.Group screenOptions={{ gestureEnabled: false }}>
+                <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
+                <Stack.Screen name="Signing" component={SigningScreen} />
+              </Stack.Group>
+              {/* Not native modals, which would cover the sheets and toasts on iOS. */}
+              <Stack.Group screenOptions={{ animation: 'slide_from_bottom' }}>
+                <Stack.Screen name="ProjectForm" component={ProjectFormScreen} />
+                <Stack.Screen name="ContractorForm" component={ContractorFormScreen} />
+                <Stack.Screen name="DefectForm" component={DefectFormScreen} />
+                <Stack.Screen name="PlanImport" component={PlanImportScreen} />
+              </Stack.Group>
+            </>
+          ) : (
+            <Stack.Screen name="SignIn" component={SignInPage} />
+          )}
+        </Stack.Navigator>
+      </PdfDocumentProvider>
     </NavigationContainer>
   );
 }

@@ -3,6 +3,7 @@ import type { ParseKeys } from 'i18next';
 import { i18n } from '@/locales';
 import { ApiError, NetworkError } from '@/services/api/errors';
 import { UnreadableImageError } from '@/services/files/photoImport';
+import { ReportError } from '@/services/reports/errors';
 import type { Schemas } from '@/types/api';
 
 import { showToast } from './toast';
@@ -17,6 +18,7 @@ const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys
 export function getErrorMessageKey(error: unknown): ParseKeys {
   if (error instanceof NetworkError) return 'common.errors.network';
   if (error instanceof UnreadableImageError) return 'common.errors.unreadableImage';
+  if (error instanceof ReportError) return `reports.errors.${error.reason}`;
   if (error instanceof ApiError) {
     return (
       (error.errorCode && MESSAGE_KEYS_BY_ERROR_CODE[error.errorCode]) ?? 'common.errors.server'

@@ -1,0 +1,50 @@
+import type { ComponentProps, ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+
+import { ListCard } from '@/components/common/ListCard';
+import { RadioRow } from '@/components/common/RadioRow';
+import { Tag } from '@/components/common/Tag';
+import { type Conclusion, countMajorDefects, getConclusionKey } from '@/domain/reports';
+
+import type { EditorProps } from './useReportEditor';
+
+export function ConclusionCard({ editor }: EditorProps): ReactElement {
+  const { t } = useTranslation();
+  const { report, defects, isEditable, saveFields } = editor;
+  const hasDefects = defects.length > 0;
+  const majorCount = countMajorDefects(defects);
+
+  function getRowProps(conclusion: Conclusion): ComponentProps<typeof RadioRow> {
+    const isAllowed = conclusion !== 'accepted' || !hasDefects;
+    return {
+      label: t(`reports.conclusions.${getConclusionKey(conclusion, defects)}`),
+      isSelected: isAllowed && report.conclusion === conclusion,
+      isDisabled: !isAllowed || !isEditable,
+      onPress: () => saveFields(() => ({ conclusion })),
+    };
+  }
+
+  return (
+    <View role="radiogroup" aria-label={t('reports.fields.conclusion')}>
+      <ListCard>
+        <RadioRow
+          {...getRowProps('accepted')}
+          description={
+            hasDefects && !editor.readOnlyReason ? t('reports.acceptedUnavailable') : undefined
+          }
+        />
+        <RadioRow
+          {...getRowProps('accepted_with_defects')}
+          description={
+            majorCount > 0 ? t('reports.includesMajor', { count: majorCount }) : undefined
+          }
+          trailing={
+            <Tag tone="primary" label={t('reports.defectCount', { count: defects.length })} />
+          }
+        />
+        <RadioRow {...getRowProps('refused')} />
+      </ListCard>
+    </View>
+  );
+}

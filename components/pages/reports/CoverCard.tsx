@@ -1,0 +1,82 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Calendar } from '@/components/common/Calendar';
+import { ListCard } from '@/components/common/ListCard';
+import { ListRow } from '@/components/common/ListRow';
+import { OptionSheet } from '@/components/common/OptionSheet';
+import { Sheet } from '@/components/common/Sheet';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import type { Report } from '@/types/records';
+import { formatDate } from '@/utils/dates';
+
+import { LocationForm } from './LocationForm';
+import type { EditorProps } from './useReportEditor';
+
+const CONTRACT_BASES: Report['contractBasis'][] = ['sia_118', 'code_of_obligations'];
+
+/** The remaining fields that the PDF's cover prints. */
+export function CoverCard({ editor }: EditorProps): ReactElement {
+  const { t } = useTranslation();
+  const navigation = useStackNavigation();
+  const { report, saveFields, getSheetState, getSheetOpener } = editor;
+  const dateSheet = getSheetState('inspectionDate');
+  const locationSheet = getSheetState('inspectionLocation');
+
+  function selectDate(inspectionDate: string): void {
+    dateSheet.onClose();
+    saveFields(() => ({ inspectionDate }));
+  }
+
+  function openProjectForm(): void {
+    navigation.navigate('ProjectForm', { projectId: report.projectId });
+  }
+
+  return (
+    <>
+      <ListCard>
+        <ListRow
+          icon="clock"
+          title={t('reports.fields.inspectionDate')}
+          value={report.inspectionDate ? formatDate(report.inspectionDate) : undefined}
+          onPress={getSheetOpener('inspectionDate')}
+        />
+        <ListRow
+          icon="location"
+          title={t('reports.fields.inspectionLocation')}
+          value={report.inspectionLocation}
+          onPress={getSheetOpener('inspectionLocation')}
+        />
+        <ListRow
+          icon="clipboardCheck"
+          title={t('reports.fields.contractBasis')}
+          value={t(`reports.contractBases.${report.contractBasis}`)}
+          onPress={getSheetOpener('contractBasis')}
+        />
+        {!editor.readOnlyReason && (
+          <ListRow
+            icon="person"
+            title={t('reports.fields.parties')}
+            onPress={editor.isEditable ? openProjectForm : undefined}
+          />
+        )}
+      </ListCard>
+      <Sheet {...dateSheet} title={t('reports.fields.inspectionDate')}>
+        <Calendar value={report.inspectionDate} onSelect={selectDate} />
+      </Sheet>
+      <Sheet {...locationSheet} title={t('reports.fields.inspectionDate')}>
+        <LocationForm report={report} onSaved={locationSheet.onClose} />
+      </Sheet>
+      <OptionSheet
+        {...getSheetState('contractBasis')}
+        title={t('reports.fields.contractBasis')}
+        options={CONTRACT_BASES.map((value) => ({
+          value,
+          label: t(`reports.contractBases.${value}`),
+        }))}
+        value={report.contractBasis}
+        onSelect={(contractBasis) => saveFields(() => ({ contractBasis }))}
+      />
+    </>
+  );
+}

@@ -1,0 +1,72 @@
+import { BottomSheetTextInput } from '@gorhom/bottom-sheet';
+import { type ReactElement, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { IconButton } from '@/components/common/IconButton';
+import { COLORS, FONTS, SIZES, TYPOGRAPHY } from '@/constants/theme';
+
+import { EntryText } from './EntryRow';
+
+const MAX_COUNT = 999;
+
+interface KeyCountFieldProps {
+  label: string;
+  initialCount: number;
+  onChange(count: number): void;
+}
+
+/** A count from 1 to 999, stepped or typed. */
+export function KeyCountField({ label, initialCount, onChange }: KeyCountFieldProps): ReactElement {
+  const { t } = useTranslation();
+  const [count, setCount] = useState(initialCount);
+  // While the field is being retyped, the last count stays saved.
+  const [isEmpty, setIsEmpty] = useState(false);
+
+  function changeCount(nextCount: number): void {
+    if (!Number.isInteger(nextCount) || nextCount < 1 || nextCount > MAX_COUNT) return;
+    setIsEmpty(false);
+    setCount(nextCount);
+    onChange(nextCount);
+  }
+
+  return (
+    <View style={styles.row}>
+      <EntryText title={label} />
+      <IconButton
+        icon="subtract"
+        color={count > 1 ? 'link' : 'outline'}
+        label={t('reports.entries.decrease', { label })}
+        onPress={() => changeCount(count - 1)}
+      />
+      <BottomSheetTextInput
+        aria-label={t('reports.entries.count', { label })}
+        inputMode="numeric"
+        selectTextOnFocus
+        value={isEmpty ? '' : String(count)}
+        onChangeText={(text) => (text ? changeCount(Number(text)) : setIsEmpty(true))}
+        onBlur={() => setIsEmpty(false)}
+        style={styles.input}
+      />
+      <IconButton
+        icon="add"
+        color="link"
+        label={t('reports.entries.increase', { label })}
+        onPress={() => changeCount(count + 1)}
+      />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center' },
+  input: {
+    width: SIZES.touchTarget,
+    height: SIZES.touchTarget,
+    padding: 0,
+    textAlign: 'center',
+    fontFamily: FONTS.medium,
+    fontSize: TYPOGRAPHY.heading.fontSize,
+    color: COLORS.text,
+  },
+});

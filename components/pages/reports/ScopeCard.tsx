@@ -1,0 +1,71 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { LanguageSheet } from '@/components/common/LanguageSheet';
+import { ListCard } from '@/components/common/ListCard';
+import { ListRow } from '@/components/common/ListRow';
+import { OptionSheet } from '@/components/common/OptionSheet';
+import { useLanguage } from '@/components/common/useLanguage';
+import { LANGUAGE_NAMES } from '@/constants/languages';
+import { listContractors } from '@/domain/contractors';
+import { getContractorLabel } from '@/domain/labels';
+import { findRecord } from '@/domain/projectTables';
+import { getContractorScopeFields } from '@/domain/reports';
+import { getScopeLabel } from '@/domain/reportScope';
+
+import { ScopeSheet } from './ScopeSheet';
+import type { EditorProps } from './useReportEditor';
+
+export function ScopeCard({ editor }: EditorProps): ReactElement {
+  const { t } = useTranslation();
+  const appLanguage = useLanguage();
+  const { tables, report, saveFields, getSheetState, getSheetOpener } = editor;
+  const unit = findRecord(tables.unit, report.scopeUnitId);
+  const contractorLabel = report.scopeContractorId
+    ? (tables.contractor[report.scopeContractorId]?.company ?? t('reports.deletedScope'))
+    : t('reports.allContractors');
+  const contractorOptions = listContractors(tables).map((contractor) => ({
+    value: contractor.id,
+    label: getContractorLabel(contractor),
+  }));
+
+  return (
+    <>
+      <ListCard>
+        <ListRow
+          icon="building"
+          title={t('reports.fields.scope')}
+          value={
+            unit?.kind === 'apartment' ? unit.label : getScopeLabel(tables, report, appLanguage)
+          }
+          onPress={getSheetOpener('scope')}
+        />
+        <ListRow
+          icon="people"
+          title={t('defects.fields.contractor')}
+          value={contractorLabel}
+          onPress={getSheetOpener('contractor')}
+        />
+        <ListRow
+          icon="translate"
+          title={t('common.language')}
+          value={LANGUAGE_NAMES[report.language]}
+          onPress={getSheetOpener('language')}
+        />
+      </ListCard>
+      <ScopeSheet editor={editor} />
+      <OptionSheet
+        {...getSheetState('contractor')}
+        title={t('defects.fields.contractor')}
+        options={[{ value: null, label: t('reports.allContractors') }, ...contractorOptions]}
+        value={report.scopeContractorId}
+        onSelect={(id) => saveFields((current) => getContractorScopeFields(tables, current, id))}
+      />
+      <LanguageSheet
+        {...getSheetState('language')}
+        value={report.language}
+        onSelect={(language) => saveFields(() => ({ language }))}
+      />
+    </>
+  );
+}

@@ -1,0 +1,65 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { Chip, ChipGroup } from '@/components/common/Chip';
+import { RadioRow } from '@/components/common/RadioRow';
+import { Sheet } from '@/components/common/Sheet';
+import { useLanguage } from '@/components/common/useLanguage';
+import { SPACING } from '@/constants/theme';
+import { listFloors, listUnits } from '@/domain/building';
+import { getFloorLabel, getUnitLabel } from '@/domain/labels';
+
+import type { EditorProps } from './useReportEditor';
+
+/** Picks the whole building, a floor or a unit. */
+export function ScopeSheet({ editor }: EditorProps): ReactElement {
+  const { t } = useTranslation();
+  const language = useLanguage();
+  const { tables, report } = editor;
+  const sheet = editor.getSheetState('scope');
+
+  function selectScope(scope: { scopeFloorId?: string; scopeUnitId?: string }): void {
+    sheet.onClose();
+    editor.saveFields(() => ({ scopeFloorId: null, scopeUnitId: null, ...scope }));
+  }
+
+  return (
+    <Sheet {...sheet} title={t('reports.fields.scope')}>
+      <View>
+        <RadioRow
+          label={t('reports.wholeBuilding')}
+          isSelected={report.scopeFloorId === null && report.scopeUnitId === null}
+          onPress={() => selectScope({})}
+        />
+        {listFloors(tables)
+          .reverse()
+          .map((floor) => (
+            <View key={floor.id}>
+              <RadioRow
+                label={getFloorLabel(floor, language)}
+                isSelected={report.scopeFloorId === floor.id}
+                onPress={() => selectScope({ scopeFloorId: floor.id })}
+              />
+              <View style={styles.units}>
+                <ChipGroup>
+                  {listUnits(tables, floor.id).map((unit) => (
+                    <Chip
+                      key={unit.id}
+                      label={getUnitLabel(unit, language)}
+                      isSelected={report.scopeUnitId === unit.id}
+                      onPress={() => selectScope({ scopeUnitId: unit.id })}
+                    />
+                  ))}
+                </ChipGroup>
+              </View>
+            </View>
+          ))}
+      </View>
+    </Sheet>
+  );
+}
+
+const styles = StyleSheet.create({
+  units: { paddingLeft: 2 * SPACING.lg, paddingBottom: SPACING.xs },
+});

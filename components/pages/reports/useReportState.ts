@@ -1,0 +1,33 @@
+import { useMemo } from 'react';
+
+import type { DefectDetails } from '@/domain/defectDetails';
+import { listPrintedDefects } from '@/domain/reportAnnex';
+import { findReadOnlyReason, hasSignature, type ReadOnlyReason } from '@/domain/reportReadiness';
+import { listSignatories } from '@/domain/reports';
+import { listOpenDefectsInScope } from '@/domain/reportScope';
+import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
+import type { ProjectTables, Report, Signatory } from '@/types/records';
+
+export interface ReportState {
+  tables: ProjectTables;
+  signatories: Signatory[];
+  /** Those on the signed pages, or before the first signature those that a preview would list. */
+  defects: DefectDetails[];
+  readOnlyReason: ReadOnlyReason | null;
+}
+
+export function useReportState(report: Report): ReportState {
+  const tables = useProjectTables(report.projectId);
+  const userId = useAppSelector(({ session }) => session.user?.id);
+  return useMemo(
+    () => ({
+      tables,
+      signatories: listSignatories(tables, report.id),
+      defects: hasSignature(tables, report)
+        ? listPrintedDefects(tables, report)
+        : listOpenDefectsInScope(tables, report),
+      readOnlyReason: findReadOnlyReason(tables, report, userId),
+    }),
+    [tables, report, userId],
+  );
+}

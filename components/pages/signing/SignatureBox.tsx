@@ -1,0 +1,85 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
+import Svg from 'react-native-svg';
+
+import { Text } from '@/components/common/Text';
+import { Touchable } from '@/components/common/Touchable';
+import { COLORS } from '@/constants/theme';
+import type { Rectangle } from '@/domain/reportGeometry';
+import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/domain/signatures';
+import type { Signatory } from '@/types/records';
+
+import { SignaturePath } from './SignaturePath';
+
+const STATUS_KEYS = {
+  pending: 'reports.signing.tapToSign',
+  signed: 'reports.statuses.signed',
+  absent: 'reportPdf.signatureStatuses.absent',
+  declined: 'reportPdf.signatureStatuses.declined',
+} as const;
+
+interface SignatureBoxProps {
+  signatory: Signatory;
+  box: Rectangle;
+  /** View points per PDF point. */
+  scale: number;
+  isDisabled: boolean;
+  onPress(): void;
+}
+
+/** Lies over a box of the preview, whose file has no signatures before Finalise. */
+export function SignatureBox({
+  signatory,
+  box,
+  scale,
+  isDisabled,
+  onPress,
+}: SignatureBoxProps): ReactElement {
+  const { t } = useTranslation();
+  const { name, signatureStatus, signatureSvg } = signatory;
+  const isPending = signatureStatus === 'pending';
+  const statusText = t(STATUS_KEYS[signatureStatus]);
+  const size = { width: box.width * scale, height: box.height * scale };
+
+  return (
+    <Touchable
+      aria-label={`${name}, ${statusText}`}
+      disabled={isDisabled}
+      onPress={() => onPress()}
+      style={[
+        styles.box,
+        isPending && styles.pendingBox,
+        { left: box.x * scale, top: box.y * scale, ...size },
+      ]}
+    >
+      {signatureSvg ? (
+        <Svg {...size} viewBox={`0 0 ${SIGNATURE_SIZE.width} ${SIGNATURE_SIZE.height}`}>
+          <SignaturePath
+            path={getSignaturePath(signatureSvg)}
+            strokeWidth={SIGNATURE_STROKE_WIDTH}
+          />
+        </Svg>
+      ) : (
+        <Text
+          variant="captionMedium"
+          color={isPending ? 'link' : 'secondaryText'}
+          style={styles.text}
+        >
+          {statusText}
+        </Text>
+      )}
+    </Touchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  box: { position: 'absolute', alignItems: 'center', justifyContent: 'center' },
+  pendingBox: {
+    borderWidth: 1,
+    borderStyle: 'dashed',
+    borderColor: COLORS.link,
+    backgroundColor: COLORS.primaryTag,
+  },
+  text: { textAlign: 'center' },
+});

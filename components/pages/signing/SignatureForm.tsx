@@ -1,0 +1,95 @@
+import { type ReactElement, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { useAdapters } from '@/components/common/adaptersContext';
+import { Button } from '@/components/common/Button';
+import { LinkButton } from '@/components/common/LinkButton';
+import { Text } from '@/components/common/Text';
+import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { ButtonRow } from '@/components/pages/reports/ButtonRow';
+import { buildUpdate } from '@/domain/changes';
+import { isSignature, type Stroke } from '@/domain/signatures';
+import { useAppDispatch } from '@/services/redux/hooks';
+import { saveChanges } from '@/services/redux/thunks/records';
+import { saveSignature } from '@/services/redux/thunks/reportSigning';
+import type { Signatory } from '@/types/records';
+
+import { SignaturePad } from './SignaturePad';
+
+const UNSIGNED_STATUSES = ['absent', 'declined'] as const;
+
+interface SignatureFormProps {
+  signatory: Signatory;
+  onSaved(): void;
+}
+
+/** Takes a signature, or records why there is none. */
+export function SignatureForm({ signatory, onSaved }: SignatureFormProps): ReactElement {
+  const { t } = useTranslation();
+  const dispatch = useAppDispatch();
+  const { device } = useAdapters();
+  const [strokes, setStrokes] = useState<Stroke[]>([]);
+  const [unsignedStatus, setUnsignedStatus] = useState<(typeof UNSIGNED_STATUSES)[number] | null>(
+    null,
+  );
+
+  const [saveForm, isSaving] = useAsyncAction(async () => {
+    await dispatch(
+      unsignedStatus
+        ? saveChanges([buildUpdate('signatory', signatory, { signatureStatus: unsignedStatus })])
+        : saveSignature(signatory, strokes),
+    );
+    device.playHaptic('success');
+    onSaved();
+  });
+  const confirmButton = (
+    <Button
+      label={t('reports.signing.confirm')}
+      isDisabled={!unsignedStatus && !isSignature(strokes)}
+      isLoading={isSaving}
+      isExpanded
+      onPress={saveForm}
+    />
+  );
+
+  if (unsignedStatus) {
+    return (
+      <>
+        <Text variant="heading">{t(`reportPdf.signatureStatuses.${unsignedStatus}`)}</Text>
+        <Text variant="bodyLarge" color="secondaryText">
+          {t('reports.signing.unsignedMessage', { name: signatory.name })}
+        </Text>
+        <ButtonRow>
+          <Button
+            label={t('common.cancel')}
+            variant="secondary"
+            onPress={() => setUnsignedStatus(null)}
+          />
+          {confirmButton}
+        </ButtonRow>
+      </>
+    );
+  }
+  return (
+    <>
+      <SignaturePad strokes={strokes} setStrokes={setStrokes} />
+      <ButtonRow>
+        <Button
+          label={t('reports.signing.clear')}
+          variant="secondary"
+          onPress={() => setStrokes([])}
+        />
+        {confirmButton}
+      </ButtonRow>
+      <ButtonRow>
+        {UNSIGNED_STATUSES.map((status) => (
+          <LinkButton
+            key={status}
+            label={t(`reportPdf.signatureStatuses.${status}`)}
+            onPress={() => setUnsignedStatus(status)}
+          />
+        ))}
+      </ButtonRow>
+    </>
+  );
+}

@@ -1,8 +1,7 @@
-import { degrees, PDFDocument, PDFName } from 'pdf-lib/cjs';
-
 import type { PickedDocument } from '@/services/adapters/pickers';
 import { importPage } from '@/services/plans/planImport';
 import type { Plan } from '@/types/records';
+import { degrees, PDFDocument, PDFName } from 'pdf-lib/cjs';
 
 import type { ProjectFactory } from './projectFactory';
 

@@ -7,6 +7,11 @@ import { PdfRefusalError } from './errors';
 const MAX_PDF_BYTES = 50 * 1024 * 1024;
 const MAX_HEADER_OFFSET = 1024;
 
+export interface SourceDocument {
+  document: PDFDocument;
+  bytes: Uint8Array;
+}
+
 export function checkPdfSize(byteCount: number): void {
   if (byteCount > MAX_PDF_BYTES) {
     throw new PdfRefusalError('tooLarge', `byteCount ${byteCount} exceeds ${MAX_PDF_BYTES}`);
@@ -31,7 +36,7 @@ async function parseDocument(bytes: Uint8Array): Promise<PDFDocument> {
 /** Reads and parses a file to import. Rejects with `PdfRefusalError` when it is unsuitable. */
 export async function openSourceDocument(
   file: Pick<PickedDocument, 'byteCount' | 'readBytes'>,
-): Promise<{ document: PDFDocument; bytes: Uint8Array }> {
+): Promise<SourceDocument> {
   checkPdfSize(file.byteCount);
   const bytes = await file.readBytes();
   if (!arrayAsString(bytes.subarray(0, MAX_HEADER_OFFSET)).includes('%PDF-')) {

@@ -1,0 +1,24 @@
+import type { ReactElement } from 'react';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
+
+import { Text } from '@/components/common/Text';
+import { COLORS, SPACING } from '@/constants/theme';
+
+/** Covers its parent. */
+export function LoadingState({ message }: { message: string }): ReactElement {
+  return (
+    <View style={[StyleSheet.absoluteFill, styles.state]}>
+      <ActivityIndicator size="large" color={COLORS.primary} />
+      <Text color="secondaryText">{message}</Text>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  state: {
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: SPACING.md,
+    backgroundColor: COLORS.background,
+  },
+});

@@ -1,0 +1,89 @@
+import { type ReactElement, type ReactNode, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Button } from '@/components/common/Button';
+import { useSheet } from '@/components/common/useSheet';
+import { DiscardGuard } from '@/components/layout/DiscardGuard';
+import { Screen } from '@/components/layout/Screen';
+import { assignPage, getInitialAssignments } from '@/domain/planAssignments';
+import type { SourceDocument } from '@/services/plans/sourceDocument';
+import { useProjectTables } from '@/services/redux/hooks';
+
+import { FloorSheet } from './FloorSheet';
+import { ImportProgress } from './ImportProgress';
+import { PageGrid } from './PageGrid';
+import { usePlanImport } from './usePlanImport';
+
+interface AssignmentStepProps {
+  projectId: string;
+  source: SourceDocument;
+  header: ReactNode;
+  onPickFile(): void;
+}
+
+/** Assigns the pages of `source` to floors, and imports them. */
+export function AssignmentStep({
+  projectId,
+  source,
+  header,
+  onPickFile,
+}: AssignmentStepProps): ReactElement {
+  const { t } = useTranslation();
+  const tables = useProjectTables(projectId);
+  const [initialAssignments] = useState(() =>
+    getInitialAssignments(tables, source.document.getPageCount()),
+  );
+  const [assignments, setAssignments] = useState(initialAssignments);
+  const [selectedPageIndex, setSelectedPageIndex] = useState(0);
+  const [floorSheet, openFloorSheet] = useSheet();
+  const { isImporting, isSaved, progress, startImport, cancelImport } = usePlanImport(
+    projectId,
+    source,
+  );
+  const planCount = assignments.length;
+
+  function selectPage(pageIndex: number): void {
+    setSelectedPageIndex(pageIndex);
+    openFloorSheet();
+  }
+
+  const footer = isImporting ? (
+    <ImportProgress progress={progress} planCount={planCount} onCancel={cancelImport} />
+  ) : (
+    <>
+      <Button label={t('plans.import.otherFile')} variant="secondary" onPress={onPickFile} />
+      <Button
+        label={
+          planCount > 0
+            ? t('plans.import.submitCount', { count: planCount })
+            : t('plans.import.submit')
+        }
+        isExpanded
+        isDisabled={planCount === 0}
+        onPress={() => startImport(assignments)}
+      />
+    </>
+  );
+
+  return (
+    <Screen header={header} footer={footer}>
+      <PageGrid
+        projectId={projectId}
+        source={source}
+        assignments={assignments}
+        isDisabled={isImporting}
+        onPressPage={selectPage}
+      />
+      <FloorSheet
+        {...floorSheet}
+        projectId={projectId}
+        pageIndex={selectedPageIndex}
+        assignments={assignments}
+        onSelect={(floorId) => setAssignments(assignPage(assignments, selectedPageIndex, floorId))}
+      />
+      <DiscardGuard
+        hasUnsavedChanges={(assignments !== initialAssignments || isImporting) && !isSaved}
+      />
+    </Screen>
+  );
+}

@@ -1,0 +1,27 @@
+import { type ReactElement, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { useAdapters } from '@/components/common/adaptersContext';
+import type { PdfPageViewProps } from '@/services/adapters/pdfViews';
+
+/** A `PdfPageView` that is invisible until drawn: a view that iOS recycles keeps its old bitmap. */
+export function PageBitmap({ onLoad, ...props }: PdfPageViewProps): ReactElement {
+  const { PdfPageView } = useAdapters().pdfViews;
+  const [isLoaded, setIsLoaded] = useState(false);
+
+  function handleLoad(): void {
+    setIsLoaded(true);
+    onLoad?.();
+  }
+
+  return (
+    // View flattening would re-parent the native view when the opacity changes.
+    <View collapsable={false} style={!isLoaded && styles.hidden}>
+      <PdfPageView {...props} onLoad={handleLoad} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  hidden: { opacity: 0 },
+});

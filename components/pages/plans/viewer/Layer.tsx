@@ -1,0 +1,30 @@
+import type { PropsWithChildren, ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import Animated, { useAnimatedStyle } from 'react-native-reanimated';
+
+import { getLayerTransform, type PlanRegion } from '@/domain/planViewport';
+
+import { readTransform, type SharedTransform } from './sharedTransform';
+
+interface LayerProps extends PropsWithChildren {
+  region: PlanRegion;
+  shared: SharedTransform;
+}
+
+/**
+ * Keeps `children`, which are drawn for `region`, aligned with the live transform. Give each region
+ * its own `key`: on an update, the style would follow the new content a frame late.
+ */
+export function Layer({ region, shared, children }: LayerProps): ReactElement {
+  const animatedStyle = useAnimatedStyle(() => {
+    const { scale, x, y } = getLayerTransform(region, readTransform(shared));
+    return { transform: [{ translateX: x }, { translateY: y }, { scale }] };
+  });
+  const size = { width: region.width, height: region.height };
+
+  return <Animated.View style={[styles.layer, size, animatedStyle]}>{children}</Animated.View>;
+}
+
+const styles = StyleSheet.create({
+  layer: { position: 'absolute', top: 0, left: 0 },
+});

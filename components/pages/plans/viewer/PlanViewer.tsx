@@ -1,0 +1,89 @@
+import { type ReactElement, useCallback, useMemo, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { useAdapters } from '@/components/common/adaptersContext';
+import { Header } from '@/components/layout/Header';
+import { Screen } from '@/components/layout/Screen';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { DefectRow } from '@/components/pages/defects/DefectRow';
+import type { Point } from '@/domain/planGeometry';
+import { listPlacedDefects } from '@/domain/plans';
+import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
+import type { Plan } from '@/types/records';
+import { joinParts } from '@/utils/text';
+
+import { FloatingPanel } from './FloatingPanel';
+import { LongPressHint } from './LongPressHint';
+import { PlanViewport } from './PlanViewport';
+
+interface PlanViewerProps {
+  plan: Plan;
+  title: string;
+  /** Preselected in the form of a new defect. */
+  unitId: string | undefined;
+  initialDefectId: string | undefined;
+}
+
+export function PlanViewer({
+  plan,
+  title,
+  unitId,
+  initialDefectId,
+}: PlanViewerProps): ReactElement {
+  const { id: planId, projectId, revision } = plan;
+  const { t } = useTranslation();
+  const navigation = useStackNavigation();
+  const { device } = useAdapters();
+  const tables = useProjectTables(projectId);
+  const [selectedDefectId, setSelectedDefectId] = useState(initialDefectId);
+  const [retryCount, setRetryCount] = useState(0);
+
+  const placedDefects = useMemo(() => listPlacedDefects(tables, plan), [tables, plan]);
+  const defectCount = placedDefects.length;
+  const selectedDefect = placedDefects.find(({ defect }) => defect.id === selectedDefectId);
+  const selectedDetails = useDefectDetails(projectId).find(
+    ({ defect }) => defect.id === selectedDefect?.defect.id,
+  );
+
+  const openDefectForm = useCallback(
+    ({ x, y }: Point) => {
+      device.playHaptic('impact');
+      navigation.navigate('DefectForm', { projectId, unitId, position: { planId, x, y } });
+    },
+    [device, navigation, projectId, unitId, planId],
+  );
+
+  const subtitle = joinParts([
+    t('plans.revision', { revision }),
+    defectCount > 0 ? t('plans.defectCount', { count: defectCount }) : t('defects.counts.none'),
+  ]);
+
+  return (
+    <Screen
+      header={<Header title={title} subtitle={subtitle} />}
+      background="surface"
+      hasBottomInset={false}
+    >
+      <PlanViewport
+        key={`${planId}-${retryCount}`}
+        plan={plan}
+        placedDefects={placedDefects}
+        selectedDefect={selectedDefect}
+        onSelectDefect={setSelectedDefectId}
+        onLongPress={openDefectForm}
+        onRetry={() => setRetryCount(retryCount + 1)}
+      >
+        {selectedDetails && (
+          <FloatingPanel>
+            <DefectRow details={selectedDetails} showsLocation />
+          </FloatingPanel>
+        )}
+        {defectCount === 0 && (
+          <FloatingPanel>
+            <LongPressHint />
+          </FloatingPanel>
+        )}
+      </PlanViewport>
+    </Screen>
+  );
+}

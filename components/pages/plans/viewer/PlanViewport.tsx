@@ -1,0 +1,62 @@
+import { type ReactElement, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { type LayoutChangeEvent, StyleSheet, View } from 'react-native';
+
+import { Button } from '@/components/common/Button';
+import { EmptyState } from '@/components/common/EmptyState';
+import { useFileUri } from '@/components/common/useFileUri';
+import { getPlanFile } from '@/domain/plans';
+import type { Size } from '@/utils/size';
+
+import { PlanCanvas, type PlanCanvasProps } from './PlanCanvas';
+import { LoadingState } from '../LoadingState';
+
+interface PlanViewportProps extends Omit<PlanCanvasProps, 'viewport' | 'onError'> {
+  /** Must remount this component. */
+  onRetry(): void;
+}
+
+/** Fills its parent with the canvas, or with the reason why the plan cannot be drawn. */
+export function PlanViewport({ onRetry, ...canvasProps }: PlanViewportProps): ReactElement {
+  const { t } = useTranslation();
+  const { status } = useFileUri(getPlanFile(canvasProps.plan));
+  const [viewport, setViewport] = useState<Size>();
+  const [hasRenderError, setHasRenderError] = useState(false);
+
+  function handleLayout({ nativeEvent }: LayoutChangeEvent): void {
+    const { width, height } = nativeEvent.layout;
+    // An empty layout, as a hidden screen can report, must not reset the zoom.
+    if (width > 0 && height > 0) setViewport({ width, height });
+  }
+
+  if (hasRenderError || status === 'unavailable') {
+    const failure = hasRenderError ? 'renderError' : 'notDownloaded';
+    return (
+      <EmptyState
+        illustration="plan"
+        title={t(`plans.viewer.${failure}.title`)}
+        message={t(`plans.viewer.${failure}.message`)}
+      >
+        <Button label={t('common.retry')} variant="secondary" onPress={onRetry} />
+      </EmptyState>
+    );
+  }
+  return (
+    <View testID="PlanViewport" style={styles.viewport} onLayout={handleLayout}>
+      {status === 'ready' && viewport ? (
+        <PlanCanvas
+          key={`${viewport.width}x${viewport.height}`}
+          {...canvasProps}
+          viewport={viewport}
+          onError={() => setHasRenderError(true)}
+        />
+      ) : (
+        <LoadingState message={t('plans.viewer.loading')} />
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  viewport: { flex: 1 },
+});

@@ -1,0 +1,87 @@
+import { type ComposedGesture, Gesture } from 'react-native-gesture-handler';
+import { scheduleOnRN } from 'react-native-worklets';
+
+import type { Point } from '@/domain/planGeometry';
+import {
+  applyDoubleTap,
+  applyZoom,
+  clampOffset,
+  getPanRanges,
+  type ViewerLayout,
+  type ViewTransform,
+} from '@/domain/planViewport';
+
+import {
+  animateTransform,
+  cancelAnimations,
+  readTransform,
+  type SharedTransform,
+  startMomentum,
+  writeTransform,
+} from './sharedTransform';
+
+const LONG_PRESS_DURATION_MS = 400;
+const DOUBLE_TAP_MAX_DELAY_MS = 220;
+const TAP_MAX_DISTANCE = 24;
+
+/** Runs on the JavaScript thread, with the transform at the time of the touch. */
+export type PressHandler = (point: Point, transform: ViewTransform) => void;
+
+/** The callbacks below are worklets: they capture only shared values and the constant `layout`. */
+export function createPlanGesture(
+  layout: ViewerLayout,
+  shared: SharedTransform,
+  onTap: PressHandler,
+  onLongPress: PressHandler,
+): ComposedGesture {
+  const pan = Gesture.Pan()
+    .withTestId('planPan')
+    // Android otherwise follows the last finger, and not the pinch's focal point.
+    .averageTouches(true)
+    .onBegin(() => {
+      shared.isTouched.set(true);
+      cancelAnimations(shared);
+    })
+    .onChange(({ changeX, changeY }) => {
+      const { scale, x, y } = readTransform(shared);
+      writeTransform(shared, clampOffset(layout, { scale, x: x + changeX, y: y + changeY }));
+    })
+    .onEnd(({ velocityX, velocityY }) => {
+      const ranges = getPanRanges(layout, shared.scale.get());
+      startMomentum(shared, 'x', velocityX, ranges.x);
+      startMomentum(shared, 'y', velocityY, ranges.y);
+    })
+    .onFinalize(() => shared.isTouched.set(false));
+
+  const pinch = Gesture.Pinch()
+    .withTestId('planPinch')
+    .onChange(({ focalX, focalY, scaleChange }) => {
+      const focalPoint = { x: focalX, y: focalY };
+      writeTransform(shared, applyZoom(layout, readTransform(shared), focalPoint, scaleChange));
+    });
+
+  const doubleTap = Gesture.Tap()
+    .withTestId('planDoubleTap')
+    .numberOfTaps(2)
+    .maxDelay(DOUBLE_TAP_MAX_DELAY_MS)
+    .maxDistance(TAP_MAX_DISTANCE)
+    .onStart(({ x, y }) =>
+      animateTransform(shared, applyDoubleTap(layout, readTransform(shared), { x, y })),
+    );
+
+  const tap = Gesture.Tap()
+    .withTestId('planTap')
+    .maxDistance(TAP_MAX_DISTANCE)
+    .onStart(({ x, y }) => scheduleOnRN(onTap, { x, y }, readTransform(shared)));
+
+  const longPress = Gesture.LongPress()
+    .withTestId('planLongPress')
+    .minDuration(LONG_PRESS_DURATION_MS)
+    .onStart(({ x, y }) => scheduleOnRN(onLongPress, { x, y }, readTransform(shared)));
+
+  return Gesture.Race(
+    Gesture.Simultaneous(pan, pinch),
+    longPress,
+    Gesture.Exclusive(doubleTap, tap),
+  );
+}

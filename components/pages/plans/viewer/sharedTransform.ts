@@ -1,0 +1,57 @@
+import { cancelAnimation, type SharedValue, withDecay, withTiming } from 'react-native-reanimated';
+
+import type { Range, ViewTransform } from '@/domain/planViewport';
+
+const TRANSFORM_KEYS = ['scale', 'x', 'y'] as const;
+const ZOOM_DURATION_MS = 250;
+const MOMENTUM_DECELERATION = 0.996;
+/** In points per second. A slower release would barely move, yet delay the sharp render. */
+const MIN_MOMENTUM_VELOCITY = 80;
+
+/** The viewer's live transform, which the UI thread owns. */
+export interface SharedTransform extends Record<keyof ViewTransform, SharedValue<number>> {
+  isTouched: SharedValue<boolean>;
+  runningAnimationCount: SharedValue<number>;
+}
+
+export function readTransform({ scale, x, y }: SharedTransform): ViewTransform {
+  'worklet';
+  return { scale: scale.get(), x: x.get(), y: y.get() };
+}
+
+export function writeTransform(shared: SharedTransform, transform: ViewTransform): void {
+  'worklet';
+  for (const key of TRANSFORM_KEYS) shared[key].set(transform[key]);
+}
+
+export function cancelAnimations(shared: SharedTransform): void {
+  'worklet';
+  for (const key of TRANSFORM_KEYS) cancelAnimation(shared[key]);
+}
+
+/** Returns the animation's callback, which Reanimated also calls on cancellation. */
+function registerAnimation({ runningAnimationCount }: SharedTransform): () => void {
+  'worklet';
+  runningAnimationCount.set(runningAnimationCount.get() + 1);
+  return () => runningAnimationCount.set(runningAnimationCount.get() - 1);
+}
+
+export function animateTransform(shared: SharedTransform, target: ViewTransform): void {
+  'worklet';
+  for (const key of TRANSFORM_KEYS) {
+    const onEnd = registerAnimation(shared);
+    shared[key].set(withTiming(target[key], { duration: ZOOM_DURATION_MS }, onEnd));
+  }
+}
+
+export function startMomentum(
+  shared: SharedTransform,
+  axis: 'x' | 'y',
+  velocity: number,
+  range: Range,
+): void {
+  'worklet';
+  if (Math.abs(velocity) < MIN_MOMENTUM_VELOCITY) return;
+  const config = { velocity, clamp: range, deceleration: MOMENTUM_DECELERATION };
+  shared[axis].set(withDecay(config, registerAnimation(shared)));
+}

@@ -1,0 +1,32 @@
+import { useMemo, useState } from 'react';
+import { useAnimatedReaction, useSharedValue } from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
+
+import type { ViewTransform } from '@/domain/planViewport';
+
+import { readTransform, type SharedTransform } from './sharedTransform';
+
+/** Returns the live transform, and its value at the end of the last gesture or animation. */
+export function useViewTransform(
+  initialTransform: ViewTransform,
+): [shared: SharedTransform, settledTransform: ViewTransform] {
+  const [settledTransform, setSettledTransform] = useState(initialTransform);
+  const scale = useSharedValue(initialTransform.scale);
+  const x = useSharedValue(initialTransform.x);
+  const y = useSharedValue(initialTransform.y);
+  const isTouched = useSharedValue(false);
+  const runningAnimationCount = useSharedValue(0);
+  const shared = useMemo(
+    () => ({ scale, x, y, isTouched, runningAnimationCount }),
+    [scale, x, y, isTouched, runningAnimationCount],
+  );
+
+  useAnimatedReaction(
+    () => (isTouched.get() || runningAnimationCount.get() > 0 ? null : readTransform(shared)),
+    (transform) => {
+      if (transform) scheduleOnRN(setSettledTransform, transform);
+    },
+  );
+
+  return [shared, settledTransform];
+}

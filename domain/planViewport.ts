@@ -1,0 +1,152 @@
+import type { Size } from '@/utils/size';
+
+import type { Point } from './planGeometry';
+
+// Gestures call the worklets of this module on the UI thread. A worklet is not hoisted, so each
+// one is declared before its callers.
+
+const MAX_ZOOM = 20;
+const DOUBLE_TAP_ZOOM_FACTOR = 3;
+const FIT_PADDING = 8;
+/** How far a page edge can be dragged into the viewport: enough to clear the defect card. */
+const MAX_EDGE_MARGIN = 140;
+/** 8 m on an A0 sheet at 1:50. */
+const DETAIL_PAGE_FRACTION = 0.135;
+const MIN_DETAIL_WIDTH = 260;
+
+/** Puts the page's top left corner at `x`, `y` of a view, at `scale` view units per PDF point. */
+export interface ViewTransform extends Point {
+  scale: number;
+}
+
+/** The part of a page that a view of this size shows under this transform. */
+export interface PlanRegion extends ViewTransform, Size {}
+
+export interface ViewerLayout {
+  page: Size;
+  viewport: Size;
+}
+
+export type Range = [min: number, max: number];
+
+function clampValue(value: number, [min, max]: Range): number {
+  'worklet';
+  return Math.min(max, Math.max(min, value));
+}
+
+function getScaleRange({ page, viewport }: ViewerLayout): Range {
+  'worklet';
+  const fitScale = Math.min(
+    (viewport.width - 2 * FIT_PADDING) / page.width,
+    (viewport.height - 2 * FIT_PADDING) / page.height,
+  );
+  return [fitScale, fitScale * MAX_ZOOM];
+}
+
+function getOffsetRange(contentLength: number, viewportLength: number): Range {
+  'worklet';
+  const centeredOffset = (viewportLength - contentLength) / 2;
+  const overflow = Math.max(0, -centeredOffset);
+  const maxDistance = overflow + Math.min(overflow, MAX_EDGE_MARGIN);
+  return [centeredOffset - maxDistance, centeredOffset + maxDistance];
+}
+
+/** On an axis where the page fits into the viewport, it stays centred. */
+export function getPanRanges(layout: ViewerLayout, scale: number): { x: Range; y: Range } {
+  'worklet';
+  return {
+    x: getOffsetRange(layout.page.width * scale, layout.viewport.width),
+    y: getOffsetRange(layout.page.height * scale, layout.viewport.height),
+  };
+}
+
+export function clampOffset(layout: ViewerLayout, { scale, x, y }: ViewTransform): ViewTransform {
+  'worklet';
+  const ranges = getPanRanges(layout, scale);
+  return { scale, x: clampValue(x, ranges.x), y: clampValue(y, ranges.y) };
+}
+
+/** Keeps the page point under `focalPoint` there, as far as the pan ranges allow. */
+export function applyZoom(
+  layout: ViewerLayout,
+  transform: ViewTransform,
+  focalPoint: Point,
+  factor: number,
+): ViewTransform {
+  'worklet';
+  const scale = clampValue(transform.scale * factor, getScaleRange(layout));
+  const appliedFactor = scale / transform.scale;
+  return clampOffset(layout, {
+    scale,
+    x: focalPoint.x - (focalPoint.x - transform.x) * appliedFactor,
+    y: focalPoint.y - (focalPoint.y - transform.y) * appliedFactor,
+  });
+}
+
+export function getFitTransform(layout: ViewerLayout): ViewTransform {
+  'worklet';
+  return clampOffset(layout, { scale: getScaleRange(layout)[0], x: 0, y: 0 });
+}
+
+/** Zooms in by one step, or fits the page when that step would exceed the maximum zoom. */
+export function applyDoubleTap(
+  layout: ViewerLayout,
+  transform: ViewTransform,
+  point: Point,
+): ViewTransform {
+  'worklet';
+  const maxScale = getScaleRange(layout)[1];
+  return transform.scale * DOUBLE_TAP_ZOOM_FACTOR > maxScale
+    ? getFitTransform(layout)
+    : applyZoom(layout, transform, point, DOUBLE_TAP_ZOOM_FACTOR);
+}
+
+/**
+ * Returns the translation and scale that align a layer drawn for `region` with `transform`.
+ * The scale applies about the layer's centre, as in React Native.
+ */
+export function getLayerTransform(region: PlanRegion, transform: ViewTransform): ViewTransform {
+  'worklet';
+  const scale = transform.scale / region.scale;
+  return {
+    scale,
+    x: transform.x - region.x * scale + ((scale - 1) * region.width) / 2,
+    y: transform.y - region.y * scale + ((scale - 1) * region.height) / 2,
+  };
+}
+
+/** Returns the position from 0 to 1 under the view's `point`, or `null` outside the page. */
+export function findPagePosition(page: Size, transform: ViewTransform, point: Point): Point | null {
+  const x = (point.x - transform.x) / (page.width * transform.scale);
+  const y = (point.y - transform.y) / (page.height * transform.scale);
+  return x >= 0 && x <= 1 && y >= 0 && y <= 1 ? { x, y } : null;
+}
+
+export function getViewPoint(page: Size, transform: ViewTransform, position: Point): Point {
+  return {
+    x: transform.x + position.x * page.width * transform.scale,
+    y: transform.y + position.y * page.height * transform.scale,
+  };
+}
+
+/** Centres `position` at the scale that shows a room or two across the viewport. */
+export function getDetailTransform(layout: ViewerLayout, position: Point): ViewTransform {
+  const { page, viewport } = layout;
+  const detailWidth = Math.max(page.width, page.height) * DETAIL_PAGE_FRACTION;
+  const detailScale = viewport.width / Math.max(MIN_DETAIL_WIDTH, detailWidth);
+  const scale = clampValue(detailScale, getScaleRange(layout));
+  return {
+    scale,
+    x: viewport.width / 2 - position.x * page.width * scale,
+    y: viewport.height / 2 - position.y * page.height * scale,
+  };
+}
+
+export function getWholePageRegion(page: Size, longerEdge: number): PlanRegion {
+  const scale = longerEdge / Math.max(page.width, page.height);
+  return { scale, x: 0, y: 0, width: page.width * scale, height: page.height * scale };
+}
+
+export function getRegionKey({ scale, x, y, width, height }: PlanRegion): string {
+  return [scale, x, y, width, height].join();
+}

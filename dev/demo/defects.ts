@@ -1,8 +1,8 @@
+import type { Point } from '@/domain/planGeometry';
 import type { DefectStatus } from '@/types/records';
 
 import { DEMO_FLOORS, type DemoFloor } from './building';
 import { DEFECT_KINDS, type DefectKind } from './defectKinds';
-import type { Point } from './plans/geometry';
 
 interface DefectEntry extends Point {
   kind: DefectKind;
@@ -41,7 +41,7 @@ export const DEMO_DEFECTS: DemoDefect[] = [
     { kind: leak, room: 'Salle de bains', x: 8.7, y: 9, status: 'compliant', dueInDays: -6 },
   ]),
   ...locateDefects(first, 'A-12', [
-    { kind: tile, room: 'Cuisine', x: 4.5, y: 13, status: 'fix_reported', dueInDays: 10 },
+    { kind: tile, room: 'Cuisine', x: 1.3, y: 13, status: 'fix_reported', dueInDays: 10 },
     { kind: parquet, room: 'Séjour', x: 1.2, y: 16.6, status: 'compliant', dueInDays: 3 },
     { kind: paint, room: 'Chambre 1', x: 4.3, y: 22.3, status: 'open', dueInDays: -3 },
     { kind: socket, room: 'Chambre 3', x: 11.4, y: 16.1, status: 'open', dueInDays: 7 },

@@ -26,14 +26,12 @@ export async function reportFixes(writer: ProjectWriter, apiUrl: string): Promis
   await Promise.all(
     listStoredDefects(writer).map(async ({ kind, status, details }, index) => {
       if (status === 'open') return;
-      await http.postForm(`/c/${details.contractor?.linkToken}/fix`, {
-        defectId: details.defect.id,
-        note: kind.fixNote,
-        photo: await writer.rasterizeSvg(
-          drawDefectPicture(kind.scene, 'fixed', index),
-          PICTURE_SIZE,
-        ),
-      });
+      const picture = drawDefectPicture(kind.scene, 'fixed', index);
+      const form = new FormData();
+      form.append('defectId', details.defect.id);
+      form.append('note', kind.fixNote);
+      form.append('photo', await writer.rasterizeSvg(picture, PICTURE_SIZE));
+      await http.postForm(`/c/${details.contractor?.linkToken}/fix`, form);
     }),
   );
 }

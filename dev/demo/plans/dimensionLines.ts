@@ -1,4 +1,6 @@
-import { BUILDING_LENGTH, BUILDING_WIDTH, type Point } from './geometry';
+import type { Point } from '@/domain/planGeometry';
+
+import { BUILDING_LENGTH, BUILDING_WIDTH } from './geometry';
 import type { PlanSymbol } from './layout';
 import type { PlanSheet } from './planSheet';
 

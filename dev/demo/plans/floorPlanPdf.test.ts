@@ -1,8 +1,9 @@
+import type { Point } from '@/domain/planGeometry';
+
 import { getPixelColor, readPdf, type RenderedPage } from '@/dev/testing/readPdf';
 
 import { DEMO_FLOORS } from '../building';
 import { buildFloorPlanPdf } from './floorPlanPdf';
-import type { Point } from './geometry';
 import { getPagePosition, PAGE_WIDTH } from './planSheet';
 
 const WALL_COLOR = '#4A525C';

@@ -1,9 +1,6 @@
 // Lengths are in metres from the building's north-west corner; x runs east and y south.
 
-export interface Point {
-  x: number;
-  y: number;
-}
+import type { Point } from '@/domain/planGeometry';
 
 export type Bounds = [left: number, top: number, right: number, bottom: number];
 

@@ -1,4 +1,6 @@
-import { type Bounds, BUILDING_LENGTH, type Point } from './geometry';
+import type { Point } from '@/domain/planGeometry';
+
+import { type Bounds, BUILDING_LENGTH } from './geometry';
 
 export type ShapeStyle =
   'wall' | 'insulation' | 'floor' | 'tiles' | 'fixture' | 'furniture' | 'line';

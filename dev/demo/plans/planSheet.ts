@@ -1,3 +1,4 @@
+import type { Point } from '@/domain/planGeometry';
 import {
   grayscale,
   type PDFFont,
@@ -12,7 +13,6 @@ import {
   translate,
 } from 'pdf-lib/cjs';
 
-import type { Point } from './geometry';
 import type { PlacedSymbol, ShapeStyle } from './layout';
 
 export const SCALE_DENOMINATOR = 50;

@@ -2,7 +2,6 @@ import { App } from '@/app/App';
 import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
 
-
 import { createBrowserAdapters } from './adapters';
 import { DEMO_EMAIL } from './demo/signIn';
 import { PreviewPage } from './preview/PreviewPage';

@@ -1,4 +1,4 @@
-import axios, { AxiosError, getAdapter } from 'axios';
+import axios, { AxiosError, getAdapter, type InternalAxiosRequestConfig } from 'axios';
 
 // localStorage survives a reload, and tells the app's frame of a change by a "storage" event.
 const OFFLINE_KEY = 'isOfflineMode';
@@ -21,11 +21,16 @@ export function subscribeToOfflineMode(listener: () => void): () => void {
   return () => removeEventListener('storage', handleStorageEvent);
 }
 
+function throwIfOffline(config: InternalAxiosRequestConfig): void {
+  if (isOfflineMode()) throw new AxiosError('Network Error', AxiosError.ERR_NETWORK, config);
+}
+
 /** Makes the requests of axios instances created afterwards fail while offline mode is on. */
 export function installOfflineHttpAdapter(): void {
   const sendRequest = getAdapter(axios.defaults.adapter);
   axios.defaults.adapter = async (config) => {
-    if (isOfflineMode()) throw new AxiosError('Network Error', AxiosError.ERR_NETWORK, config);
-    return sendRequest(config);
+    throwIfOffline(config);
+    // As on a real connection, a request in flight loses its response.
+    return sendRequest(config).finally(() => throwIfOffline(config));
   };
 }

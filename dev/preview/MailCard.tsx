@@ -19,6 +19,7 @@ function useMailbox(apiUrl: string): MailboxState {
   const [state, setState] = useState<MailboxState>({});
   useEffect(() => {
     function pollMailbox(): void {
+      if (!navigator.onLine) return;
       listMails(apiUrl).then(
         (mails) => setState({ latestMail: mails.at(-1) }),
         () => setState({ isUnreachable: true }),

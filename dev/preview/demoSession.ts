@@ -35,6 +35,8 @@ export async function prepareDemoSession(apiUrl: string, email: string): Promise
     const { token, user } =
       (await findValidSession(apiUrl, email)) ?? (await signInThroughMailbox(apiUrl, email));
     await seedDemoProject({ apiUrl, token, rasterizeSvg });
+
+    // The token goes last, so that it is never stored beside another account's user.
     await tokenStore.deleteToken();
     await new DeviceStorage({ openKeyValueStore: createAsyncStorage }).writeValue('user', user);
     await tokenStore.writeToken(token);

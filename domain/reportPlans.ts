@@ -6,7 +6,7 @@ import { getPosition } from './defects';
 import { findCurrentPlan, mapPositionToPlan, type PlacedDefect } from './plans';
 import { findRecord } from './projectTables';
 import { getBounds, type Rectangle } from './reportGeometry';
-import type { ReportScope } from './reportScope';
+import { isWholeBuilding, type ReportScope } from './reportScope';
 
 /** A floor's current plan, with the defects that a report marks on it. */
 export interface MarkedPlan {
@@ -36,14 +36,13 @@ export function markPlans(tables: ProjectTables, defects: DefectDetails[]): Mark
 /** Returns the plans of the floors in `scope`, and of any other floor that one of `defects` is on. */
 export function listReportPlans(
   tables: ProjectTables,
-  { scopeFloorId, scopeUnitId }: ReportScope,
+  scope: ReportScope,
   defects: DefectDetails[],
 ): MarkedPlan[] {
-  const isWholeBuilding = scopeFloorId === null && scopeUnitId === null;
-  const floorId = scopeFloorId ?? findRecord(tables.unit, scopeUnitId)?.floorId;
+  const floorId = scope.scopeFloorId ?? findRecord(tables.unit, scope.scopeUnitId)?.floorId;
   return markPlans(tables, defects).filter(
     ({ floor, placedDefects }) =>
-      isWholeBuilding || floor.id === floorId || placedDefects.length > 0,
+      isWholeBuilding(scope) || floor.id === floorId || placedDefects.length > 0,
   );
 }
 

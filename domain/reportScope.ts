@@ -10,6 +10,10 @@ import { findRecord } from './projectTables';
 
 export type ReportScope = Pick<Report, 'scopeContractorId' | 'scopeFloorId' | 'scopeUnitId'>;
 
+export function isWholeBuilding({ scopeFloorId, scopeUnitId }: ReportScope): boolean {
+  return scopeFloorId === null && scopeUnitId === null;
+}
+
 function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportScope): boolean {
   return (
     (scope.scopeContractorId === null || scope.scopeContractorId === defect.contractorId) &&
@@ -57,15 +61,14 @@ export function getUnitTitle(
 /** Names the part of the building that `scope` covers. */
 export function getScopeLabel(
   tables: ProjectTables,
-  { scopeFloorId, scopeUnitId }: ReportScope,
+  scope: ReportScope,
   language: Language,
 ): string {
-  const unit = findRecord(tables.unit, scopeUnitId);
+  const unit = findRecord(tables.unit, scope.scopeUnitId);
   if (unit) return getUnitTitle(tables, unit, language);
-  const floor = findRecord(tables.floor, scopeFloorId);
+  const floor = findRecord(tables.floor, scope.scopeFloorId);
   if (floor) return getFloorLabel(floor, language);
-  const isWholeBuilding = scopeFloorId === null && scopeUnitId === null;
-  return i18n.t(isWholeBuilding ? 'reports.wholeBuilding' : 'reports.deletedScope', {
+  return i18n.t(isWholeBuilding(scope) ? 'reports.wholeBuilding' : 'reports.deletedScope', {
     lng: language,
   });
 }

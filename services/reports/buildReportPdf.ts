@@ -6,6 +6,7 @@ import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { embedFonts } from './pdf/fonts';
+import { saveDocument } from './pdf/saveDocument';
 import { createReportContext, type ReportSource } from './reportContext';
 import { writeCover } from './sections/cover';
 import { writeFloorPlans } from './sections/floorPlans';
@@ -13,8 +14,10 @@ import { writeHandoverItems } from './sections/handoverItems';
 import { writeSignatureBoxes } from './sections/signatures';
 import { writeUnits } from './sections/units';
 
-export interface ReportPdf extends Pick<Report, 'signatureBoxes' | 'defectSnapshots'> {
+interface ReportPdf extends Pick<Report, 'signatureBoxes' | 'defectSnapshots'> {
   bytes: Uint8Array;
+  /** The number of plans and photos that the PDF names instead of showing. */
+  unavailableFileCount: number;
 }
 
 /** Builds the unsigned PDF. `onProgress` receives a fraction that rises from 0 to 1. */
@@ -44,7 +47,8 @@ export async function buildReportPdf(
   context.layout.drawFooters((numbers) => context.t('reportPdf.pageNumber', numbers));
 
   return {
-    bytes: await document.save(),
+    bytes: await saveDocument(document),
+    unavailableFileCount: context.files.unavailableKeys.size,
     signatureBoxes,
     defectSnapshots: defects.map(({ defect: { id, number } }) => ({ id, number })),
   };

@@ -4,6 +4,7 @@ import { findReportAnnex } from '@/domain/reportAnnex';
 
 import { PdfCanvas } from './pdf/canvas';
 import { embedFonts } from './pdf/fonts';
+import { saveDocument } from './pdf/saveDocument';
 import { createReportContext, type ReportSource } from './reportContext';
 import { writeAnnex } from './sections/annex';
 import { fillSignatureBox } from './sections/signatures';
@@ -25,5 +26,5 @@ export async function buildSignedPdf(
 
   const annex = findReportAnnex(tables, report);
   if (annex) await writeAnnex(createReportContext(source, document, fonts), annex);
-  return document.save();
+  return saveDocument(document);
 }

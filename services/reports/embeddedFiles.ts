@@ -8,6 +8,7 @@ export type FileLoader = (file: FileReference) => Promise<Uint8Array | null>;
 
 /** Embeds a project's files in one document. An unavailable or corrupt file resolves to `null`. */
 export class EmbeddedFiles {
+  readonly unavailableKeys = new Set<string>();
   private readonly formRefsByKey = new Map<string, Promise<PDFRef | null>>();
 
   constructor(
@@ -35,12 +36,12 @@ export class EmbeddedFiles {
     embedBytes: (bytes: Uint8Array) => Promise<Result>,
   ): Promise<Result | null> {
     const bytes = await this.loadFile({ projectId: this.projectId, key, format });
-    if (!bytes) return null;
     try {
-      return await embedBytes(bytes);
+      if (bytes) return await embedBytes(bytes);
     } catch (error) {
       console.warn(`Cannot embed the file of key "${key}"`, error);
-      return null;
     }
+    this.unavailableKeys.add(key);
+    return null;
   }
 }

@@ -38,19 +38,19 @@ export function CoverCard({ editor }: EditorProps): ReactElement {
         <ListRow
           icon="clock"
           title={t('reports.fields.inspectionDate')}
-          value={report.inspectionDate ? formatDate(report.inspectionDate) : undefined}
+          subtitle={report.inspectionDate ? formatDate(report.inspectionDate) : undefined}
           onPress={getSheetOpener('inspectionDate')}
         />
         <ListRow
           icon="location"
           title={t('reports.fields.inspectionLocation')}
-          value={report.inspectionLocation}
+          subtitle={report.inspectionLocation}
           onPress={getSheetOpener('inspectionLocation')}
         />
         <ListRow
           icon="clipboardCheck"
           title={t('reports.fields.contractBasis')}
-          value={t(`reports.contractBases.${report.contractBasis}`)}
+          subtitle={t(`reports.contractBases.${report.contractBasis}`)}
           onPress={getSheetOpener('contractBasis')}
         />
         {!editor.readOnlyReason && (

@@ -33,33 +33,37 @@ export function KeyCountField({ label, initialCount, onChange }: KeyCountFieldPr
   return (
     <View style={styles.row}>
       <EntryText title={label} />
-      <IconButton
-        icon="subtract"
-        color={count > 1 ? 'link' : 'outline'}
-        label={t('reports.entries.decrease', { label })}
-        onPress={() => changeCount(count - 1)}
-      />
-      <BottomSheetTextInput
-        aria-label={t('reports.entries.count', { label })}
-        inputMode="numeric"
-        selectTextOnFocus
-        value={isEmpty ? '' : String(count)}
-        onChangeText={(text) => (text ? changeCount(Number(text)) : setIsEmpty(true))}
-        onBlur={() => setIsEmpty(false)}
-        style={styles.input}
-      />
-      <IconButton
-        icon="add"
-        color="link"
-        label={t('reports.entries.increase', { label })}
-        onPress={() => changeCount(count + 1)}
-      />
+      <View style={styles.stepper}>
+        {' '}
+        <IconButton
+          icon="subtract"
+          color={count > 1 ? 'link' : 'outline'}
+          label={t('reports.entries.decrease', { label })}
+          onPress={() => changeCount(count - 1)}
+        />
+        <BottomSheetTextInput
+          aria-label={t('reports.entries.count', { label })}
+          inputMode="numeric"
+          selectTextOnFocus
+          value={isEmpty ? '' : String(count)}
+          onChangeText={(text) => (text ? changeCount(Number(text)) : setIsEmpty(true))}
+          onBlur={() => setIsEmpty(false)}
+          style={styles.input}
+        />
+        <IconButton
+          icon="add"
+          color="link"
+          label={t('reports.entries.increase', { label })}
+          onPress={() => changeCount(count + 1)}
+        />
+      </View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center' },
+  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'flex-end' },
+  stepper: { flexDirection: 'row' },
   input: {
     width: SIZES.touchTarget,
     height: SIZES.touchTarget,

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
@@ -10,6 +11,7 @@ import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
 import { getReportStage } from '@/domain/reportReadiness';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
@@ -81,14 +83,16 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
   );
   return (
     <Screen header={header} footer={renderFooter()}>
-      <ScrollContent>
-        {readOnlyReason && (
+      {readOnlyReason && (
+        <View style={styles.banner}>
           <Banner
             tone={readOnlyReason === 'finalised' ? 'success' : 'primary'}
             icon="lock"
             message={t(`reports.readOnly.${readOnlyReason}`)}
           />
-        )}
+        </View>
+      )}
+      <ScrollContent>
         <SegmentedControl
           label={t('reports.fields.type')}
           options={REPORT_TYPES.map((value) => ({ value, label: t(`reports.types.${value}`) }))}
@@ -106,3 +110,7 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  banner: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+});

@@ -11,7 +11,7 @@ import { listContractors } from '@/domain/contractors';
 import { getContractorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { getContractorScopeFields } from '@/domain/reports';
-import { getScopeLabel } from '@/domain/reportScope';
+import { getScopeLabel, isWholeBuilding } from '@/domain/reportScope';
 
 import { ScopeSheet } from './ScopeSheet';
 import type { EditorProps } from './useReportEditor';
@@ -20,7 +20,6 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
   const appLanguage = useLanguage();
   const { tables, report, saveFields, getSheetState, getSheetOpener } = editor;
-  const unit = findRecord(tables.unit, report.scopeUnitId);
   const contractorLabel = report.scopeContractorId
     ? (tables.contractor[report.scopeContractorId]?.company ?? t('reports.deletedScope'))
     : t('reports.allContractors');
@@ -29,15 +28,19 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
     label: getContractorLabel(contractor),
   }));
 
+  function getShortScopeLabel(): string {
+    if (isWholeBuilding(report)) return t('reports.building');
+    const unit = findRecord(tables.unit, report.scopeUnitId);
+    return unit?.kind === 'apartment' ? unit.label : getScopeLabel(tables, report, appLanguage);
+  }
+
   return (
     <>
       <ListCard>
         <ListRow
           icon="building"
           title={t('reports.fields.scope')}
-          value={
-            unit?.kind === 'apartment' ? unit.label : getScopeLabel(tables, report, appLanguage)
-          }
+          value={getShortScopeLabel()}
           onPress={getSheetOpener('scope')}
         />
         <ListRow

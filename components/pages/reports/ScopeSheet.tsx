@@ -9,6 +9,7 @@ import { useLanguage } from '@/components/common/useLanguage';
 import { SPACING } from '@/constants/theme';
 import { listFloors, listUnits } from '@/domain/building';
 import { getFloorLabel, getUnitLabel } from '@/domain/labels';
+import { isWholeBuilding } from '@/domain/reportScope';
 
 import type { EditorProps } from './useReportEditor';
 
@@ -29,7 +30,7 @@ export function ScopeSheet({ editor }: EditorProps): ReactElement {
       <View>
         <RadioRow
           label={t('reports.wholeBuilding')}
-          isSelected={report.scopeFloorId === null && report.scopeUnitId === null}
+          isSelected={isWholeBuilding(report)}
           onPress={() => selectScope({})}
         />
         {listFloors(tables)

@@ -51,8 +51,9 @@ export function SignatoryForm({ editor, signatory, onClose }: SignatoryFormProps
     },
     validationSchema,
     async onSubmit(values) {
+      // An absence or a refusal must not pass to the person who replaces a signatory.
       const change = signatory
-        ? buildUpdate('signatory', signatory, trimValues(values))
+        ? buildUpdate('signatory', signatory, { ...trimValues(values), signatureStatus: 'pending' })
         : buildSignatoryCreation(tables, report, trimValues(values));
       await dispatch(saveChanges([change]));
       onClose();

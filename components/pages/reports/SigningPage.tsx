@@ -1,6 +1,5 @@
 import { type ReactElement, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { EmptyState } from '@/components/common/EmptyState';
 import { IconButton } from '@/components/common/IconButton';
@@ -10,16 +9,16 @@ import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { useOpenPdfDocument } from '@/components/layout/PdfDocumentProvider';
 import { Screen } from '@/components/layout/Screen';
-import { COLORS } from '@/constants/theme';
-import { countSignatories } from '@/domain/reportReadiness';
-import { getPdfFile, getPreviewPageCount, listSignatories } from '@/domain/reports';
+import { LoadingState } from '@/components/pages/plans/LoadingState';
 import {
   PreviewPageList,
   type PreviewPageListHandle,
 } from '@/components/pages/signing/PreviewPageList';
-import { useProjectTables } from '@/services/redux/hooks';
 import { SignatureSheet } from '@/components/pages/signing/SignatureSheet';
 import { SigningFooter } from '@/components/pages/signing/SigningFooter';
+import { countSignatories } from '@/domain/reportReadiness';
+import { getPdfFile, getPreviewPageCount, listSignatories } from '@/domain/reports';
+import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
 import type { FileReference } from '@/types/sync';
@@ -69,11 +68,7 @@ function SigningContent({ report, previewFile }: SigningContentProps): ReactElem
     return (
       <Screen header={<Header title={t('reportPdf.signatures')} subtitle={subtitle} />}>
         {preview.status === 'loading' ? (
-          <ActivityIndicator
-            aria-label={t('common.loading')}
-            color={COLORS.primary}
-            style={StyleSheet.absoluteFill}
-          />
+          <LoadingState message={t('common.loading')} />
         ) : (
           <EmptyState
             illustration="report"

@@ -1,17 +1,22 @@
+import { useTranslation } from 'react-i18next';
+
+import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { previewReport } from '@/services/redux/thunks/reportSigning';
+import { previewReport } from '@/services/redux/thunks/reportEditing';
 import type { Report } from '@/types/records';
 
 export type PreviewOpener = (onProgress: (fraction: number) => void) => Promise<void>;
 
 /** Returns the function that builds the preview and opens Signing, and whether it is running. */
 export function usePreview(report: Report): [PreviewOpener, boolean] {
+  const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
   return useAsyncAction(async (onProgress) => {
-    await dispatch(previewReport(report, onProgress));
+    const { unavailableFileCount: count } = await dispatch(previewReport(report, onProgress));
+    if (count > 0) showToast('error', t('reports.unavailableFiles', { count }));
     if (navigation.isFocused()) {
       navigation.navigate('Signing', { projectId: report.projectId, reportId: report.id });
     }

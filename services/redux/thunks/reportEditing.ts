@@ -1,5 +1,8 @@
-import { buildDeletion, buildUpdate } from '@/domain/changes';
+import { buildChange, buildDeletion, buildUpdate } from '@/domain/changes';
+import { hasSignature } from '@/domain/reportReadiness';
 import { buildReportCreation, getPdfFile, listSignatories } from '@/domain/reports';
+import { buildReportPdf } from '@/services/reports/buildReportPdf';
+import { ReportError } from '@/services/reports/errors';
 import type { Report, WritableFields } from '@/types/records';
 import { createMutex } from '@/utils/concurrency';
 
@@ -7,12 +10,16 @@ import { selectProjectTables } from '../selectors';
 import type { AppThunk } from '../store';
 import { discardFiles } from './files';
 import { saveChanges } from './records';
-import { type ReportReference, selectReportRecords } from './reportSource';
+import { createReportSource, type ReportReference, selectReportRecords } from './reportSource';
 
 /** Computes the fields to change from the current record. */
 export type ReportUpdater = (report: Report) => Partial<WritableFields['report']>;
 
-// A list is written whole, so the second of two quick taps must see the result of the first.
+// The server refuses a PDF over 50 MiB, and Finalise still adds signatures and an annex.
+const MAX_PREVIEW_BYTES = 48 * 1024 * 1024;
+
+// Each action must see the result of the previous one: a list is written whole, and a preview
+// must hold the last edit.
 const runExclusively = createMutex();
 
 /** Resolves to the id of the new draft. */
@@ -38,14 +45,52 @@ export function updateReport(reference: ReportReference, getFields: ReportUpdate
     });
 }
 
+function discardPreview(report: Report): AppThunk {
+  return discardFiles(report.previewPdfKey ? [getPdfFile(report, report.previewPdfKey)] : []);
+}
+
+/**
+ * Builds the PDF to sign and replaces the previous one, unless that has a signature. The file is
+ * not queued for upload before its first signature.
+ */
+export function previewReport(
+  reference: ReportReference,
+  onProgress?: (fraction: number) => void,
+): AppThunk<Promise<{ unavailableFileCount: number }>> {
+  return (dispatch, getState, services) =>
+    runExclusively(async () => {
+      const source = createReportSource(getState(), services, reference);
+      const { tables, report } = source;
+      if (hasSignature(tables, report)) return { unavailableFileCount: 0 };
+
+      const { bytes, unavailableFileCount, ...fields } = await buildReportPdf(source, onProgress);
+      if (bytes.length > MAX_PREVIEW_BYTES) {
+        throw new ReportError(
+          'tooLarge',
+          `Preview of ${bytes.length} bytes exceeds ${MAX_PREVIEW_BYTES}`,
+        );
+      }
+      const file = await services
+        .getWorkspace()
+        .fileStore.createFile(report.projectId, 'pdf', bytes);
+      const change = buildChange('report', report, 'upsert', {
+        ...fields,
+        previewPdfKey: file.key,
+      });
+      await dispatch(saveChanges([change]));
+      await dispatch(discardPreview(report));
+      return { unavailableFileCount };
+    });
+}
+
 export function deleteReport(reference: ReportReference): AppThunk {
-  return async (dispatch, getState) => {
-    const { tables, report } = selectReportRecords(getState(), reference);
-    const signatoryDeletions = listSignatories(tables, report.id).map((signatory) =>
-      buildDeletion('signatory', signatory),
-    );
-    await dispatch(saveChanges([...signatoryDeletions, buildDeletion('report', report)]));
-    if (report.previewPdfKey)
-      await dispatch(discardFiles([getPdfFile(report, report.previewPdfKey)]));
-  };
+  return (dispatch, getState) =>
+    runExclusively(async () => {
+      const { tables, report } = selectReportRecords(getState(), reference);
+      const signatoryDeletions = listSignatories(tables, report.id).map((signatory) =>
+        buildDeletion('signatory', signatory),
+      );
+      await dispatch(saveChanges([...signatoryDeletions, buildDeletion('report', report)]));
+      await dispatch(discardPreview(report));
+    });
 }

@@ -2,57 +2,13 @@ import { buildChange, buildUpdate } from '@/domain/changes';
 import { hasSignature } from '@/domain/reportReadiness';
 import { getPdfFile } from '@/domain/reports';
 import { buildSignatureSvg, type Stroke } from '@/domain/signatures';
-import { buildReportPdf } from '@/services/reports/buildReportPdf';
-import { ReportError } from '@/services/reports/errors';
 import type { Report, Signatory } from '@/types/records';
 import type { FileReference } from '@/types/sync';
-import { createMutex } from '@/utils/concurrency';
 
 import type { Services } from '../services';
 import type { AppThunk } from '../store';
-import { discardFiles } from './files';
 import { saveChanges } from './records';
-import { createReportSource, type ReportReference, selectReportRecords } from './reportSource';
-
-// The server refuses a PDF over 50 MiB, and Finalise still adds signatures and an annex.
-const MAX_PREVIEW_BYTES = 48 * 1024 * 1024;
-
-// A build continues when its screen is left, and must not replace the preview of a later one.
-const runExclusively = createMutex();
-
-/**
- * Builds the PDF to sign and replaces the previous one, unless that has a signature. The file is
- * not queued for upload before its first signature.
- */
-export function previewReport(
-  reference: ReportReference,
-  onProgress?: (fraction: number) => void,
-): AppThunk {
-  return (dispatch, getState, services) =>
-    runExclusively(async () => {
-      const source = createReportSource(getState(), services, reference);
-      const { tables, report } = source;
-      if (hasSignature(tables, report)) return;
-
-      const { bytes, ...fields } = await buildReportPdf(source, onProgress);
-      if (bytes.length > MAX_PREVIEW_BYTES) {
-        throw new ReportError(
-          'tooLarge',
-          `Preview of ${bytes.length} bytes exceeds ${MAX_PREVIEW_BYTES}`,
-        );
-      }
-      const file = await services
-        .getWorkspace()
-        .fileStore.createFile(report.projectId, 'pdf', bytes);
-      const change = buildChange('report', report, 'upsert', {
-        ...fields,
-        previewPdfKey: file.key,
-      });
-      await dispatch(saveChanges([change]));
-      if (report.previewPdfKey)
-        await dispatch(discardFiles([getPdfFile(report, report.previewPdfKey)]));
-    });
-}
+import { selectReportRecords } from './reportSource';
 
 export async function readPreview(
   services: Services,

@@ -26,6 +26,7 @@ import {
 import { type ColorName, COLORS, type FontWeight } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import type { Rectangle } from '@/domain/reportGeometry';
+import { parseHexColor } from '@/utils/colors';
 
 import type { Fonts } from './fonts';
 import { PAGE_SIZE, type TextStyle } from './styles';
@@ -35,9 +36,7 @@ const CAP_HEIGHT = 0.71;
 const BORDER_WIDTH = 0.75;
 
 function convertColor(name: ColorName): RGB {
-  const readChannel = (index: number): number =>
-    parseInt(COLORS[name].slice(index, index + 2), 16) / 255;
-  return rgb(readChannel(1), readChannel(3), readChannel(5));
+  return rgb(...parseHexColor(COLORS[name]));
 }
 
 function flipY(y: number): number {

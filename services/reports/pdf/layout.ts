@@ -27,7 +27,7 @@ const ROW_PADDING = 5.5;
 
 export type Paragraph = [styleName: keyof typeof TEXT_STYLES, text: string];
 
-export interface TextBlock {
+interface TextBlock {
   lines: { text: string; style: TextStyle }[];
   height: number;
 }

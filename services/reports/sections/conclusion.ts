@@ -10,6 +10,14 @@ import type { ReportContext } from '../reportContext';
 const PADDING = 14;
 const BAR_WIDTH = 3;
 
+function formatConclusion({ report, t }: ReportContext, defects: DefectDetails[]): string {
+  if (!report.conclusion) throw new Error(`Report "${report.id}" has no conclusion`);
+  if (report.conclusion === 'refused' && countMajorDefects(defects) === 0) {
+    return t('reportPdf.conclusions.refused_without_major_defects');
+  }
+  return t(`reportPdf.conclusions.${getConclusionKey(report.conclusion, defects)}`);
+}
+
 function formatDefectCounts({ t }: ReportContext, defects: DefectDetails[]): string {
   if (defects.length === 0) return t('reportPdf.noOpenDefect');
   const majorCount = countMajorDefects(defects);
@@ -22,13 +30,12 @@ function formatDefectCounts({ t }: ReportContext, defects: DefectDetails[]): str
 
 export function writeConclusion(context: ReportContext, defects: DefectDetails[]): void {
   const { layout, report, t } = context;
-  if (!report.conclusion) throw new Error(`Report "${report.id}" has no conclusion`);
   const clearanceDate = findClearanceDate(report);
   const hasDueDate = clearanceDate && report.conclusion !== 'accepted';
   const block = layout.wrapParagraphs(
     [
       ['secondary', t('reports.fields.conclusion')],
-      ['conclusion', t(`reportPdf.conclusions.${getConclusionKey(report.conclusion, defects)}`)],
+      ['conclusion', formatConclusion(context, defects)],
       ['body', formatDefectCounts(context, defects)],
       ['emphasis', hasDueDate ? t('reportPdf.dueBy', { date: formatDate(clearanceDate) }) : ''],
     ],

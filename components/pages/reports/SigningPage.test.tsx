@@ -1,0 +1,72 @@
+import { act, screen } from '@testing-library/react-native';
+import { State } from 'react-native-gesture-handler';
+import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
+
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { renderScreen } from '@/dev/testing/renderScreen';
+import { createDraft, createReportRoutes } from '@/dev/testing/reportFactory';
+
+// With real timers, the list and the sheet update their state outside `act`.
+jest.useFakeTimers();
+
+/** Goes from the editor through the preview to the pad of the only signatory. */
+async function openSignaturePad({ isOnline = false } = {}) {
+  const factory = new ProjectFactory();
+  const { id: reportId, projectId } = createDraft(factory).report;
+  const routes = isOnline ? createReportRoutes(factory, reportId) : {};
+  const { user } = await renderScreen('ReportEditor', { projectId, reportId }, { factory, routes });
+  const pressButton = async (name: string | RegExp) =>
+    user.press(await screen.findByRole('button', { name }));
+  await pressButton('Aperçu et signatures');
+  await pressButton(/Toucher pour signer/);
+  await screen.findByLabelText('Zone de signature');
+  return pressButton;
+}
+
+function drawStroke() {
+  act(() =>
+    fireGestureHandler(getByGestureTestId('signaturePad'), [
+      { state: State.BEGAN, x: 10, y: 10 },
+      { state: State.ACTIVE, x: 10, y: 10 },
+      { x: 120, y: 60 },
+    ]),
+  );
+}
+
+it('does not confirm a pad that was cleared', async () => {
+  const pressButton = await openSignaturePad();
+  drawStroke();
+
+  await pressButton('Effacer');
+
+  expect(screen.getByRole('button', { name: 'Confirmer' })).toBeDisabled();
+});
+
+it('takes a signature offline and says that Finalise waits for the network', async () => {
+  const pressButton = await openSignaturePad();
+  drawStroke();
+
+  await pressButton('Confirmer');
+
+  expect(await screen.findByText(/La finalisation attend le réseau/)).toBeOnTheScreen();
+});
+
+it('still requires one signature when everyone is absent', async () => {
+  const pressButton = await openSignaturePad();
+
+  await pressButton('Absent');
+  await pressButton('Confirmer');
+
+  expect(await screen.findByText(/au moins une signature/)).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: 'Finaliser' })).toBeDisabled();
+});
+
+it('opens the signed PDF after Finalise', async () => {
+  const pressButton = await openSignaturePad({ isOnline: true });
+  drawStroke();
+  await pressButton('Confirmer');
+
+  await pressButton('Finaliser');
+
+  expect(await screen.findByTestId('PdfDocumentView')).toBeVisible();
+});

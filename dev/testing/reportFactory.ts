@@ -1,0 +1,61 @@
+import type { Stroke } from '@/domain/signatures';
+import type { Schemas } from '@/types/api';
+import type { EntityRecord, Report } from '@/types/records';
+
+import type { MockRoutes } from './mockServer';
+import type { ProjectFactory } from './projectFactory';
+
+/** A horizontal line, which passes through the centre of its box. */
+export const SIGNATURE_STROKES: Stroke[] = [
+  [
+    { x: 0, y: 50 },
+    { x: 200, y: 50 },
+    { x: 400, y: 50 },
+  ],
+];
+
+/** Creates a draft that is ready for its preview, with one signatory. */
+export function createDraft(factory: ProjectFactory, fields: Partial<Report> = {}) {
+  const report = factory.createRecord('report', {
+    conclusion: 'accepted_with_defects',
+    inspectionDate: '2027-01-08',
+    deadlines: [{ label: 'deadline:defect_clearance', date: '2027-01-29' }],
+    ...fields,
+  });
+  return { report, signatory: factory.createRecord('signatory', { role: 'role:client' }) };
+}
+
+/** Returns routes that accept uploads, Finalise and updates of existing records, but no creation. */
+export function createReportRoutes(factory: ProjectFactory, reportId: string): MockRoutes {
+  const recordsById = new Map(factory.records.map(({ record }) => [record.id, record]));
+  let rowVersion = 1000;
+
+  function updateRecord(id: string, fields: object) {
+    const record = { ...recordsById.get(id), ...fields, rowVersion: ++rowVersion };
+    recordsById.set(id, record as EntityRecord['record']);
+    return record;
+  }
+
+  function applyChange({ changeId, entityId, payload = {} }: Schemas['SyncChange']) {
+    return recordsById.has(entityId)
+      ? { changeId, statusCode: 200, record: updateRecord(entityId, payload) }
+      : { changeId, statusCode: 422, errorCode: 'validation_failed' };
+  }
+
+  return {
+    'POST /sync': ({ body }) => [
+      200,
+      { results: (body as Schemas['SyncRequest']).changes.map(applyChange) },
+    ],
+    'GET /changes': createPullRoute([]),
+    'POST /photos': () => [200],
+    [`POST /reports/${reportId}/finalise`]: () => [
+      200,
+      updateRecord(reportId, { status: 'signed' }),
+    ],
+  };
+}
+
+export function createPullRoute(changes: EntityRecord[]): MockRoutes[string] {
+  return () => [200, { changes, cursor: 'cursor', hasMore: false }];
+}

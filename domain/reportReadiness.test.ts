@@ -1,0 +1,76 @@
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
+import { createDraft } from '@/dev/testing/reportFactory';
+
+import { canSign, findReadOnlyReason, listMissingFields } from './reportReadiness';
+
+describe('listMissingFields', () => {
+  it('asks a new draft for a conclusion and a signatory', () => {
+    const factory = new ProjectFactory();
+    const report = factory.createRecord('report');
+
+    expect(listMissingFields(factory.tables, report)).toEqual(['conclusion', 'signatories']);
+  });
+
+  it('needs no deadline for an acceptance without defects', () => {
+    const factory = new ProjectFactory();
+    const { report } = createDraft(factory, { conclusion: 'accepted', deadlines: [] });
+
+    expect(listMissingFields(factory.tables, report)).toEqual([]);
+  });
+
+  it('rejects an acceptance without defects while a defect in scope is open', () => {
+    const factory = new ProjectFactory();
+    factory.createRecord('defect', { status: 'fix_reported' });
+    const { report } = createDraft(factory, { conclusion: 'accepted' });
+
+    expect(listMissingFields(factory.tables, report)).toEqual(['conclusion']);
+  });
+
+  it.each(['accepted_with_defects', 'refused'] as const)(
+    'requires the clearance deadline for %s',
+    (conclusion) => {
+      const factory = new ProjectFactory();
+      const deadlines = [{ label: 'deadline:notice_period', date: '2029-01-08' }];
+      const { report } = createDraft(factory, { conclusion, deadlines });
+
+      expect(listMissingFields(factory.tables, report)).toEqual(['deadlines']);
+    },
+  );
+
+  it('rejects a scope whose apartment was deleted', () => {
+    const factory = new ProjectFactory();
+    const { report } = createDraft(factory, { scopeUnitId: 'deleted-unit' });
+
+    expect(listMissingFields(factory.tables, report)).toEqual(['scope']);
+  });
+});
+
+describe('findReadOnlyReason', () => {
+  it.each([
+    ['pending', null],
+    ['absent', null],
+    ['signed', 'hasSignature'],
+  ] as const)('maps a %s signatory to %s', (signatureStatus, expectedReason) => {
+    const factory = new ProjectFactory();
+    const report = factory.createRecord('report');
+    factory.createRecord('signatory', { signatureStatus });
+
+    expect(findReadOnlyReason(factory.tables, report, TEST_USER.id)).toBe(expectedReason);
+  });
+});
+
+describe('canSign', () => {
+  it('lets an absent signatory sign while nobody has', () => {
+    const signatory = new ProjectFactory().createRecord('signatory', { signatureStatus: 'absent' });
+
+    expect(canSign(signatory, [signatory])).toBe(true);
+  });
+
+  it('keeps an absence once the report has a signature', () => {
+    const factory = new ProjectFactory();
+    const signatory = factory.createRecord('signatory', { signatureStatus: 'absent' });
+    const otherSignatory = factory.createRecord('signatory', { signatureStatus: 'signed' });
+
+    expect(canSign(signatory, [signatory, otherSignatory])).toBe(false);
+  });
+});

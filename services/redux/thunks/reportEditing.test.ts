@@ -1,0 +1,62 @@
+import { createReportStore } from '@/dev/testing/createReportStore';
+import { buildJpeg } from '@/dev/testing/jpegFactory';
+import { readPdfText } from '@/dev/testing/pdfQueries';
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
+
+import { previewReport, updateReport } from './reportEditing';
+
+it('keeps both of two simultaneous edits of one list', async () => {
+  const { store, report, getReport } = await createReportStore();
+  const addDocument = (label: string) =>
+    store.dispatch(updateReport(report, ({ documents }) => ({ documents: [...documents, label] })));
+
+  await Promise.all([addDocument('First'), addDocument('Second')]);
+
+  expect(getReport().documents).toEqual(['First', 'Second']);
+});
+
+it('keeps only the latest preview on the device, and uploads none', async () => {
+  const { store, report, adapters, workspace, routes, getReport } = await createReportStore();
+  delete routes['POST /photos'];
+  await store.dispatch(previewReport(report));
+
+  await store.dispatch(previewReport(report));
+
+  expect([...adapters.fileSystem.files.keys()]).toEqual([
+    expect.stringContaining(getReport().previewPdfKey!),
+  ]);
+  expect(workspace.replica.listUploads()).toEqual([]);
+});
+
+it('does not replace a preview that has a signature', async () => {
+  const { store, report, getReport, signDraft } = await createReportStore();
+  await signDraft();
+  const signedKey = getReport().previewPdfKey;
+
+  await store.dispatch(previewReport(report));
+
+  expect(getReport().previewPdfKey).toBe(signedKey);
+});
+
+it('downloads a photo that is not on the device for the preview', async () => {
+  const factory = new ProjectFactory({ photoKey: 'photo-key' });
+  const { store, report, routes, getReport, readFile } = await createReportStore(factory);
+  routes['GET /photos/photo-key'] = () => [200, buildJpeg('#404040').buffer];
+
+  await store.dispatch(previewReport(report));
+
+  const [cover] = await readPdf(await readFile(getReport().previewPdfKey));
+  expect(getPixelColor(cover!, 0.5, 0.35)).toBe('#404040');
+});
+
+it('builds the preview when a download gets no response', async () => {
+  const factory = new ProjectFactory({ photoKey: 'photo-key' });
+  const { store, report, getReport, readFile } = await createReportStore(factory);
+
+  const { unavailableFileCount } = await store.dispatch(previewReport(report));
+
+  const text = await readPdfText(await readFile(getReport().previewPdfKey));
+  expect(text).toContain('La photo de l’ouvrage n’était pas disponible');
+  expect(unavailableFileCount).toBe(1);
+});

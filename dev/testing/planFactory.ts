@@ -1,11 +1,12 @@
 import type { PickedDocument } from '@/services/adapters/pickers';
 import { importPage } from '@/services/plans/planImport';
+import { openSourceDocument } from '@/services/plans/sourceDocument';
 import type { Plan } from '@/types/records';
 import { degrees, PDFDocument, PDFName } from 'pdf-lib/cjs';
 
 import type { ProjectFactory } from './projectFactory';
 
-interface SourcePdfOptions {
+export interface SourcePdfOptions {
   pageCount?: number;
   rotation?: number;
   /** The content streams of each page. They may use the layer `/Hidden` and the pattern `/Hatch`. */
@@ -58,9 +59,13 @@ export function buildPickedDocument(bytes: Uint8Array): PickedDocument {
   return { name: 'plans.pdf', byteCount: bytes.length, readBytes: async () => bytes };
 }
 
+export async function openSourcePdf(options?: SourcePdfOptions) {
+  return openSourceDocument(buildPickedDocument(await buildSourcePdf(options)));
+}
+
 /** Imports the first page of `buildSourcePdf`. */
 export async function buildPlanFile(options?: SourcePdfOptions) {
-  return importPage(await PDFDocument.load(await buildSourcePdf(options)), 0);
+  return importPage(await openSourcePdf(options), 0);
 }
 
 /** Creates a plan record whose file is on the device. */

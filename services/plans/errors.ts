@@ -12,3 +12,9 @@ export class PdfRefusalError extends Error {
 }
 
 export class ImportCancelledError extends Error {}
+
+/** Throws `cause` as a `damaged` refusal, unless it is a refusal or a cancellation itself. */
+export function refuseAsDamaged(message: string, cause: unknown): never {
+  if (cause instanceof ImportCancelledError || cause instanceof PdfRefusalError) throw cause;
+  throw new PdfRefusalError('damaged', message, { cause });
+}

@@ -14,7 +14,7 @@ import type { ProgressReporter } from './progress';
 const CHUNK_BYTES = 64 * 1024;
 const MAX_DECODED_BYTES = 256 * 1024 * 1024;
 const DECODING_PROGRESS_SHARE = 0.25;
-// Higher levels take several times as long without a JIT.
+// A low level, because compression dominates the import time without a JIT.
 const COMPRESSION_LEVEL = 2;
 const STREAM_SEPARATOR = typedArrayFor('\n');
 

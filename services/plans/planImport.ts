@@ -1,12 +1,19 @@
-import { PDFContext, type PDFDocument, PDFName, PDFObjectCopier, PDFWriter } from 'pdf-lib/cjs';
+import {
+  type PDFCatalog,
+  PDFContext,
+  PDFInvalidObject,
+  PDFName,
+  PDFObjectCopier,
+  PDFWriter,
+} from 'pdf-lib/cjs';
 
-import { ImportCancelledError, PdfRefusalError } from './errors';
+import { refuseAsDamaged } from './errors';
 import { mergePageContent } from './pageContent';
 import { readPageGeometry } from './pageGeometry';
 import { buildPlanForm } from './planForm';
 import { PLAN_FORM_NAME, PLAN_REFS } from './planFormat';
 import { createProgressReporter, type ProgressOptions, type ProgressReporter } from './progress';
-import { checkPdfSize } from './sourceDocument';
+import { checkPdfSize, listPages, type SourceDocument } from './sourceDocument';
 
 const OBJECTS_PER_TICK = 500;
 
@@ -16,13 +23,28 @@ export interface ImportedPage {
   pageHeight: number;
 }
 
+function hasInvalidObject(context: PDFContext): boolean {
+  return context
+    .enumerateIndirectObjects()
+    .some(([, object]) => object instanceof PDFInvalidObject);
+}
+
+/** A reference to no object is legal, unless the object may be one that could not be parsed. */
+function checkCopiedObjects(source: PDFContext, target: PDFContext): void {
+  const hasMissingObject = target.enumerateIndirectObjects().length < target.largestObjectNumber;
+  if (hasInvalidObject(target) || (hasMissingObject && hasInvalidObject(source))) {
+    throw new Error('The page refers to an unreadable object');
+  }
+}
+
 async function writePlanFile(
-  source: PDFDocument,
+  sourceCatalog: PDFCatalog,
   pageIndex: number,
   reportProgress: ProgressReporter,
 ): Promise<ImportedPage> {
   await reportProgress(0);
-  const sourcePage = source.getPage(pageIndex).node;
+  const sourcePage = listPages(sourceCatalog)[pageIndex];
+  if (!sourcePage) throw new RangeError(`No page at pageIndex ${pageIndex}`);
   const { width, height } = readPageGeometry(sourcePage);
   const content = await mergePageContent(sourcePage, reportProgress);
 
@@ -31,8 +53,8 @@ async function writePlanFile(
   context.largestObjectNumber = form.objectNumber;
   context.trailerInfo.Root = catalog;
   // With one copier, the layer configuration and the form's resources share their layer objects.
-  const copier = PDFObjectCopier.for(source.context, context);
-  const layers = source.catalog.get(PDFName.of('OCProperties'));
+  const copier = PDFObjectCopier.for(sourceCatalog.context, context);
+  const layers = sourceCatalog.get(PDFName.of('OCProperties'));
 
   context.assign(form, buildPlanForm(copier, sourcePage, content));
   context.assign(pageContent, context.stream(`/${PLAN_FORM_NAME} Do`));
@@ -52,6 +74,8 @@ async function writePlanFile(
     context.obj({ Type: 'Catalog', Pages: pageTree, OCProperties: layers && copier.copy(layers) }),
   );
 
+  checkCopiedObjects(sourceCatalog.context, context);
+
   // PDFWriter writes the classic cross-reference table that a region update extends.
   const bytes = await PDFWriter.forContext(context, OBJECTS_PER_TICK).serializeToBuffer();
   checkPdfSize(bytes.length);
@@ -60,16 +84,15 @@ async function writePlanFile(
 
 /** Converts one page to a plan file. Rejects with `PdfRefusalError` or `ImportCancelledError`. */
 export async function importPage(
-  source: PDFDocument,
+  { catalog }: Pick<SourceDocument, 'catalog'>,
   pageIndex: number,
   options: ProgressOptions = {},
 ): Promise<ImportedPage> {
-  try {
-    const importedPage = await writePlanFile(source, pageIndex, createProgressReporter(options));
-    options.onProgress?.(1);
-    return importedPage;
-  } catch (cause) {
-    if (cause instanceof ImportCancelledError || cause instanceof PdfRefusalError) throw cause;
-    throw new PdfRefusalError('damaged', `Cannot convert pageIndex ${pageIndex}`, { cause });
-  }
+  const importedPage = await writePlanFile(
+    catalog,
+    pageIndex,
+    createProgressReporter(options),
+  ).catch((cause: unknown) => refuseAsDamaged(`Cannot convert pageIndex ${pageIndex}`, cause));
+  options.onProgress?.(1);
+  return importedPage;
 }

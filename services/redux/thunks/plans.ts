@@ -1,5 +1,3 @@
-import type { PDFDocument } from 'pdf-lib/cjs';
-
 import type { PageAssignment } from '@/domain/planAssignments';
 import { buildPlanCreation } from '@/domain/plans';
 import type { PlanRegion } from '@/domain/planViewport';
@@ -7,6 +5,7 @@ import { type CacheFile, createCacheFile } from '@/services/plans/cacheFiles';
 import { importPage } from '@/services/plans/planImport';
 import { type ProgressOptions, throwIfCancelled } from '@/services/plans/progress';
 import { createRegionFile } from '@/services/plans/regionFiles';
+import type { SourceDocument } from '@/services/plans/sourceDocument';
 import type { FileReference, RecordChange } from '@/types/sync';
 import type { Size } from '@/utils/size';
 
@@ -18,7 +17,7 @@ import { saveChanges } from './records';
 /** Saves a plan for each of `assignments`, or none: a rejection leaves no record and no file. */
 export function importPlans(
   projectId: string,
-  source: PDFDocument,
+  source: SourceDocument,
   assignments: PageAssignment[],
   { onProgress, signal }: ProgressOptions = {},
 ): AppThunk {

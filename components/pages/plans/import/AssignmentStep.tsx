@@ -30,11 +30,10 @@ export function AssignmentStep({
 }: AssignmentStepProps): ReactElement {
   const { t } = useTranslation();
   const tables = useProjectTables(projectId);
-  const [initialAssignments] = useState(() =>
-    getInitialAssignments(tables, source.document.getPageCount()),
-  );
+  const [initialAssignments] = useState(() => getInitialAssignments(tables, source.pageCount));
   const [assignments, setAssignments] = useState(initialAssignments);
   const [selectedPageIndex, setSelectedPageIndex] = useState(0);
+  const [tablesBeforeImport, setTablesBeforeImport] = useState(tables);
   const [floorSheet, openFloorSheet] = useSheet();
   const { isImporting, isSaved, progress, startImport, cancelImport } = usePlanImport(
     projectId,
@@ -45,6 +44,11 @@ export function AssignmentStep({
   function selectPage(pageIndex: number): void {
     setSelectedPageIndex(pageIndex);
     openFloorSheet();
+  }
+
+  function submitAssignments(): void {
+    setTablesBeforeImport(tables);
+    void startImport(assignments);
   }
 
   const footer = isImporting ? (
@@ -60,7 +64,7 @@ export function AssignmentStep({
         }
         isExpanded
         isDisabled={planCount === 0}
-        onPress={() => startImport(assignments)}
+        onPress={submitAssignments}
       />
     </>
   );
@@ -68,7 +72,8 @@ export function AssignmentStep({
   return (
     <Screen header={header} footer={footer}>
       <PageGrid
-        projectId={projectId}
+        // While the screen closes, the live tables would announce the revision after the saved one.
+        tables={isImporting ? tablesBeforeImport : tables}
         source={source}
         assignments={assignments}
         isDisabled={isImporting}

@@ -10,14 +10,14 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { getFloorLabel } from '@/domain/labels';
 import { findCurrentPlan, getNextRevision } from '@/domain/plans';
 import { findRecord } from '@/domain/projectTables';
-import { useProjectTables } from '@/services/redux/hooks';
+import type { ProjectTables } from '@/types/records';
 
 const BORDER_WIDTH = 2;
 /** The distance between the card's edge and its thumbnail. */
 export const PAGE_CARD_INSET = SPACING.sm;
 
 interface PageCardProps extends PropsWithChildren {
-  projectId: string;
+  tables: ProjectTables;
   pageIndex: number;
   floorId: string | undefined;
   isDisabled: boolean;
@@ -26,7 +26,7 @@ interface PageCardProps extends PropsWithChildren {
 
 /** A page of the picked file with its floor. `children` hold the thumbnail. */
 export function PageCard({
-  projectId,
+  tables,
   pageIndex,
   floorId,
   isDisabled,
@@ -35,7 +35,6 @@ export function PageCard({
 }: PageCardProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const tables = useProjectTables(projectId);
   const floor = findRecord(tables.floor, floorId);
   const currentPlan = floor && findCurrentPlan(tables, floor.id);
 

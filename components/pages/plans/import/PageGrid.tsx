@@ -9,6 +9,7 @@ import { SPACING } from '@/constants/theme';
 import { findAssignedFloorId, type PageAssignment } from '@/domain/planAssignments';
 import type { SourceDocument } from '@/services/plans/sourceDocument';
 import { cacheSourceFile } from '@/services/redux/thunks/plans';
+import type { ProjectTables } from '@/types/records';
 import { createMutex } from '@/utils/concurrency';
 
 import { PAGE_CARD_INSET, PageCard } from './PageCard';
@@ -20,7 +21,7 @@ const CELL_PADDING = SPACING.xs;
 const LIST_PADDING = SPACING.lg - CELL_PADDING;
 
 interface PageGridProps {
-  projectId: string;
+  tables: ProjectTables;
   source: SourceDocument;
   assignments: PageAssignment[];
   isDisabled: boolean;
@@ -28,7 +29,7 @@ interface PageGridProps {
 }
 
 export function PageGrid({
-  projectId,
+  tables,
   source,
   assignments,
   isDisabled,
@@ -37,8 +38,8 @@ export function PageGrid({
   const { t } = useTranslation();
   const uri = useCacheFile(cacheSourceFile(source.bytes), showErrorToast);
   const [renderMutex] = useState(createMutex);
-  const pageIndices = source.document.getPageIndices();
-  const columnCount = Math.min(2, pageIndices.length);
+  const pageIndices = Array.from({ length: source.pageCount }, (_, pageIndex) => pageIndex);
+  const columnCount = Math.min(2, source.pageCount);
   const cellWidth = (useWindowDimensions().width - 2 * LIST_PADDING) / columnCount;
   const thumbnailWidth = Math.floor(cellWidth - 2 * (CELL_PADDING + PAGE_CARD_INSET));
   const size = { width: thumbnailWidth, height: Math.round(thumbnailWidth / Math.SQRT2) };
@@ -47,7 +48,7 @@ export function PageGrid({
     return (
       <View style={styles.cell}>
         <PageCard
-          projectId={projectId}
+          tables={tables}
           pageIndex={pageIndex}
           floorId={findAssignedFloorId(assignments, pageIndex)}
           isDisabled={isDisabled}
@@ -78,7 +79,7 @@ export function PageGrid({
       renderItem={({ item }) => renderPage(item)}
       ListHeaderComponent={
         <Text color="secondaryText" style={styles.instruction}>
-          {t('plans.import.instruction', { count: pageIndices.length })}
+          {t('plans.import.instruction', { count: source.pageCount })}
         </Text>
       }
       contentContainerStyle={styles.list}

@@ -21,7 +21,7 @@ interface PlanImport {
 }
 
 /** Leaves the screen once the plans are saved. Leaving it earlier cancels the import. */
-export function usePlanImport(projectId: string, { document }: SourceDocument): PlanImport {
+export function usePlanImport(projectId: string, source: SourceDocument): PlanImport {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const dispatch = useAppDispatch();
@@ -34,7 +34,7 @@ export function usePlanImport(projectId: string, { document }: SourceDocument): 
     abortControllerRef.current = new AbortController();
     const options = { signal: abortControllerRef.current.signal, onProgress: setProgress };
     try {
-      await dispatch(importPlans(projectId, document, assignments, options));
+      await dispatch(importPlans(projectId, source, assignments, options));
     } catch (error) {
       if (error instanceof ImportCancelledError) return;
       if (!(error instanceof PdfRefusalError)) throw error;

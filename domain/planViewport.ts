@@ -8,8 +8,8 @@ import type { Point } from './planGeometry';
 const MAX_ZOOM = 20;
 const DOUBLE_TAP_ZOOM_FACTOR = 3;
 const FIT_PADDING = 8;
-/** How far a page edge can be dragged into the viewport: enough to clear the defect card. */
-const MAX_EDGE_MARGIN = 140;
+/** An edge of the zoomed page can be dragged at least this far in, to clear the defect card. */
+const EDGE_MARGIN = 140;
 /** 8 m on an A0 sheet at 1:50. */
 const DETAIL_PAGE_FRACTION = 0.135;
 const MIN_DETAIL_WIDTH = 260;
@@ -43,20 +43,22 @@ function getScaleRange({ page, viewport }: ViewerLayout): Range {
   return [fitScale, fitScale * MAX_ZOOM];
 }
 
-function getOffsetRange(contentLength: number, viewportLength: number): Range {
+function getOffsetRange(fitLength: number, zoom: number, viewportLength: number): Range {
   'worklet';
-  const centeredOffset = (viewportLength - contentLength) / 2;
-  const overflow = Math.max(0, -centeredOffset);
-  const maxDistance = overflow + Math.min(overflow, MAX_EDGE_MARGIN);
-  return [centeredOffset - maxDistance, centeredOffset + maxDistance];
+  const fitMargin = (viewportLength - fitLength) / 2;
+  const growthPerSide = (fitLength * (zoom - 1)) / 2;
+  const extraMargin = clampValue(EDGE_MARGIN - fitMargin, [0, growthPerSide]);
+  return [fitMargin - 2 * growthPerSide - extraMargin, fitMargin + extraMargin];
 }
 
-/** On an axis where the page fits into the viewport, it stays centred. */
+/** The ranges allow a zoom about any point of the fitted page, and converge on it at fit. */
 export function getPanRanges(layout: ViewerLayout, scale: number): { x: Range; y: Range } {
   'worklet';
+  const { page, viewport } = layout;
+  const [fitScale] = getScaleRange(layout);
   return {
-    x: getOffsetRange(layout.page.width * scale, layout.viewport.width),
-    y: getOffsetRange(layout.page.height * scale, layout.viewport.height),
+    x: getOffsetRange(page.width * fitScale, scale / fitScale, viewport.width),
+    y: getOffsetRange(page.height * fitScale, scale / fitScale, viewport.height),
   };
 }
 

@@ -1,10 +1,14 @@
 import { type ReactElement, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import type { Size } from '@/utils/size';
 
 import { PageBitmap } from './PageBitmap';
 import { PreviewFrame } from './PreviewFrame';
 import { type RenderMutex, useRenderLock } from './useRenderLock';
+
+// PDFium draws no line thinner than a pixel, which turns a small bitmap of a plan black.
+const SUPERSAMPLING_FACTOR = 2;
 
 interface PageThumbnailProps extends Size {
   uri: string;
@@ -13,9 +17,15 @@ interface PageThumbnailProps extends Size {
   renderMutex: RenderMutex;
 }
 
-export function PageThumbnail({ renderMutex, ...pageProps }: PageThumbnailProps): ReactElement {
+export function PageThumbnail({
+  renderMutex,
+  width,
+  height,
+  ...pageProps
+}: PageThumbnailProps): ReactElement {
   const [canRender, releaseLock] = useRenderLock(renderMutex);
   const [hasFailed, setHasFailed] = useState(false);
+  const bitmapSize = { width: width * SUPERSAMPLING_FACTOR, height: height * SUPERSAMPLING_FACTOR };
 
   function handleError(): void {
     setHasFailed(true);
@@ -23,8 +33,16 @@ export function PageThumbnail({ renderMutex, ...pageProps }: PageThumbnailProps)
   }
 
   return (
-    <PreviewFrame width={pageProps.width} height={pageProps.height} isUnavailable={hasFailed}>
-      {canRender && <PageBitmap {...pageProps} onLoad={releaseLock} onError={handleError} />}
+    <PreviewFrame width={width} height={height} isUnavailable={hasFailed}>
+      {canRender && (
+        <View style={[styles.bitmap, bitmapSize]}>
+          <PageBitmap {...pageProps} {...bitmapSize} onLoad={releaseLock} onError={handleError} />
+        </View>
+      )}
     </PreviewFrame>
   );
 }
+
+const styles = StyleSheet.create({
+  bitmap: { transformOrigin: 'top left', transform: [{ scale: 1 / SUPERSAMPLING_FACTOR }] },
+});

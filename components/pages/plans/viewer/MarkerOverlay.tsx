@@ -8,11 +8,10 @@ import { formatDefectNumber } from '@/domain/defects';
 import { listVisibleMarkers } from '@/domain/planMarkers';
 import type { PlacedDefect } from '@/domain/plans';
 import type { PlanRegion } from '@/domain/planViewport';
-import type { Defect } from '@/types/records';
 import type { Size } from '@/utils/size';
 
 const SELECTED_MARKER_SCALE = 1.3;
-// react-native-svg reads `accessible` only on iOS; Android exposes any shape that has a label.
+// react-native-svg reads `accessible` only on iOS.
 const ACCESSIBILITY_PROPS = Platform.select({ ios: { accessible: true } });
 
 interface MarkerOverlayProps {
@@ -29,19 +28,20 @@ export function MarkerOverlay({
   region,
 }: MarkerOverlayProps): ReactElement {
   const { t } = useTranslation();
-  const getScale = ({ id }: Defect): number =>
-    id === selectedDefectId ? SELECTED_MARKER_SCALE : 1;
-  // The selected marker is drawn last, above the others.
-  const markers = listVisibleMarkers(placedDefects, page, region).sort(
-    (left, right) => getScale(left.defect) - getScale(right.defect),
-  );
+  const markers = listVisibleMarkers(placedDefects, page, region)
+    .map((marker) => ({
+      ...marker,
+      scale: marker.defect.id === selectedDefectId ? SELECTED_MARKER_SCALE : 1,
+    }))
+    // The selected marker is drawn last, above the others.
+    .sort((left, right) => left.scale - right.scale);
 
   return (
     <Svg width={region.width} height={region.height}>
-      {markers.map(({ defect, x, y }) => (
+      {markers.map(({ defect, x, y, scale }) => (
         <G
           key={defect.id}
-          transform={`translate(${x} ${y}) scale(${getScale(defect)})`}
+          transform={[scale, 0, 0, scale, x, y]}
           accessibilityLabel={getMarkerLabel(defect, t)}
           {...ACCESSIBILITY_PROPS}
         >

@@ -1,11 +1,13 @@
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectRow } from '@/components/pages/defects/DefectRow';
+import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import { listPlacedDefects } from '@/domain/plans';
 import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
@@ -60,7 +62,11 @@ export function PlanViewer({
 
   return (
     <Screen
-      header={<Header title={title} subtitle={subtitle} />}
+      header={
+        <View style={styles.header}>
+          <Header title={title} subtitle={subtitle} />
+        </View>
+      }
       background="surface"
       hasBottomInset={false}
     >
@@ -87,3 +93,7 @@ export function PlanViewer({
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  header: { borderBottomWidth: 1, borderBottomColor: COLORS.divider },
+});

@@ -1,0 +1,32 @@
+import { screen } from '@testing-library/react-native';
+
+import { createPlan } from '@/dev/testing/planFactory';
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { renderScreen } from '@/dev/testing/renderScreen';
+
+async function openPlansTab(factory: ProjectFactory) {
+  const { user } = await renderScreen('ProjectHome', { projectId: factory.projectId }, { factory });
+  await user.press(screen.getByText('Plans'));
+  return user;
+}
+
+it('opens the import from the empty state', async () => {
+  const user = await openPlansTab(new ProjectFactory());
+
+  await user.press(screen.getByRole('button', { name: 'Importer des plans' }));
+
+  expect(await screen.findByRole('button', { name: 'Choisir un PDF' })).toBeVisible();
+});
+
+it('shows one card per floor, with its current revision and the defects of all revisions', async () => {
+  const factory = new ProjectFactory();
+  const { id: planId } = await createPlan(factory, { isCurrent: false });
+  await createPlan(factory, { revision: 'B' });
+  factory.createRecord('defect', { planId, x: 0.5, y: 0.5 });
+
+  await openPlansTab(factory);
+
+  expect(await screen.findByRole('button', { name: /Indice/ })).toHaveTextContent(
+    /Indice B.*1 ouvert/,
+  );
+});

@@ -34,7 +34,6 @@ export function KeyCountField({ label, initialCount, onChange }: KeyCountFieldPr
     <View style={styles.row}>
       <EntryText title={label} />
       <View style={styles.stepper}>
-        {' '}
         <IconButton
           icon="subtract"
           color={count > 1 ? 'link' : 'outline'}

@@ -24,6 +24,10 @@ export class InspectorApp {
     readonly apiUrl: string,
   ) {}
 
+  async open() {
+    await this.page.goto(`/?view=app&apiUrl=${this.apiUrl}`);
+  }
+
   getButton(name: string | RegExp) {
     return this.page.getByRole('button', { name, exact: true });
   }

@@ -1,0 +1,20 @@
+import { ApiClient } from '@/services/api/apiClient';
+import type { EntityName, RecordOf } from '@/types/records';
+
+import type { InspectorApp } from './inspectorApp';
+
+/** Returns a client that reads the server directly, with the session of `app`. */
+export async function createApiClient({ page, apiUrl }: InspectorApp) {
+  const token = await page.evaluate(() => localStorage.getItem('sessionToken') ?? '');
+  return new ApiClient({ apiUrl, getToken: () => token });
+}
+
+export async function listServerRecords<Entity extends EntityName>(
+  app: InspectorApp,
+  entity: Entity,
+) {
+  const { changes } = await (await createApiClient(app)).pullChanges(null);
+  return changes
+    .filter((change) => change.entity === entity)
+    .map(({ record }) => record as RecordOf<Entity>);
+}

@@ -1,0 +1,24 @@
+import { expect } from '@playwright/test';
+
+import { test } from './support/fixtures';
+import { buildPhotoFile } from './support/generatedFiles';
+import { createApiClient, listServerRecords } from './support/serverData';
+
+test('a project created offline reaches the server with its photo on reconnect', async ({
+  app,
+  context,
+}) => {
+  await context.setOffline(true);
+  await app.createProject('Villa', buildPhotoFile());
+  await expect(app.page.getByText(/^Hors ligne\. 2 modifications/)).toBeVisible();
+
+  await context.setOffline(false);
+  await app.waitUntilSynced();
+
+  const [{ id, name, photoKey }] = await listServerRecords(app, 'project');
+  const api = await createApiClient(app);
+  expect(name).toBe('Villa');
+  expect(await api.downloadFile({ projectId: id, key: photoKey, format: 'jpg' })).not.toHaveLength(
+    0,
+  );
+});

@@ -4,7 +4,7 @@ const prettierConfig = require('eslint-config-prettier/flat');
 
 // A directory imports only from layers after its own.
 const LAYERS = [
-  ['dev', 'e2e'],
+  ['benchmarks', 'dev', 'e2e'],
   ['app'],
   ['components'],
   ['services/redux'],
@@ -45,6 +45,7 @@ module.exports = defineConfig([
         {
           groups: ['builtin', 'external', 'internal', ['parent', 'sibling', 'index']],
           pathGroups: [{ pattern: '@/**', group: 'internal' }],
+          pathGroupsExcludedImportTypes: [],
           'newlines-between': 'always',
           alphabetize: { order: 'asc', caseInsensitive: true },
         },

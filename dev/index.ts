@@ -1,6 +1,7 @@
-import { App } from '@/app/App';
 import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
+
+import { App } from '@/app/App';
 
 import { createBrowserAdapters } from './adapters';
 import { DEMO_EMAIL } from './demo/signIn';

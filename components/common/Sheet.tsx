@@ -14,13 +14,14 @@ import {
   useRef,
 } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BackHandler, Keyboard, Platform, StyleSheet, View } from 'react-native';
+import { Keyboard, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 
 import { IconButton } from './IconButton';
 import { Text } from './Text';
+import { useCloseOnBack } from './useCloseOnBack';
 
 const SheetContext = createContext(false);
 
@@ -68,14 +69,7 @@ export function Sheet({
     }
   }, [isOpen]);
 
-  useEffect(() => {
-    if (!isOpen || Platform.OS !== 'android') return;
-    const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
-      onClose();
-      return true;
-    });
-    return () => subscription.remove();
-  }, [isOpen, onClose]);
+  useCloseOnBack(isOpen, onClose);
 
   function handleDismiss(): void {
     isPresentedRef.current = false;

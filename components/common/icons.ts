@@ -41,8 +41,8 @@ import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
 import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
 import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
 import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
-import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
 import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
+import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
 import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
 

@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import Toast, { type ToastConfig } from 'react-native-toast-message';
+import Toast, { type ToastConfigParams } from 'react-native-toast-message';
 
-import { type ColorName, COLORS, RADII, SHADOWS, SIZES, SPACING } from '@/constants/theme';
+import { COLORS, RADII, SHADOWS, SIZES, SPACING } from '@/constants/theme';
 
-import { Icon, type IconName } from './Icon';
+import { FLOATING_BUTTON_INSET } from './FloatingAddButton';
+import { Icon } from './Icon';
 import { Text } from './Text';
 
 const VISIBILITY_MS = { success: 2500, error: 6000 };
@@ -17,22 +18,20 @@ export function showToast(type: 'success' | 'error', message: string): void {
   AccessibilityInfo.announceForAccessibility(message);
 }
 
-function renderToast(icon: IconName, color: ColorName, message?: string): ReactElement | null {
-  if (!message) return null;
+function renderToast({ type, text1, isVisible }: ToastConfigParams<unknown>): ReactElement | null {
+  if (!text1) return null;
+  const isError = type === 'error';
   return (
-    <View style={[styles.toast, { backgroundColor: COLORS[color] }]}>
-      <Icon name={icon} size={20} color="inverseText" />
+    <View aria-hidden={!isVisible} style={[styles.toast, isError ? styles.error : styles.success]}>
+      <Icon name={isError ? 'error' : 'checkCircle'} size={20} color="inverseText" />
       <Text variant="label" color="inverseText" style={styles.message}>
-        {message}
+        {text1}
       </Text>
     </View>
   );
 }
 
-const TOAST_CONFIG: ToastConfig = {
-  success: ({ text1 }) => renderToast('checkCircle', 'text', text1),
-  error: ({ text1 }) => renderToast('error', 'error', text1),
-};
+const TOAST_CONFIG = { success: renderToast, error: renderToast };
 
 export function ToastHost(): ReactElement {
   const insets = useSafeAreaInsets();
@@ -50,14 +49,15 @@ const styles = StyleSheet.create({
   toast: {
     ...SHADOWS.floating,
     pointerEvents: 'none',
-    alignSelf: 'stretch',
     flexDirection: 'row',
     alignItems: 'center',
     gap: SPACING.sm,
-    marginHorizontal: SPACING.lg,
     paddingHorizontal: SPACING.lg,
     paddingVertical: SPACING.md,
     borderRadius: RADII.card,
   },
-  message: { flex: 1 },
+  // Narrow enough to leave the floating button in view.
+  success: { marginHorizontal: FLOATING_BUTTON_INSET - SPACING.sm, backgroundColor: COLORS.text },
+  error: { marginHorizontal: SPACING.lg, backgroundColor: COLORS.error },
+  message: { flexShrink: 1 },
 });

@@ -1,6 +1,7 @@
+import { type CSSProperties, type ReactElement, useEffect, useImperativeHandle } from 'react';
+
 import { COLORS, FONTS } from '@/constants/theme';
 import type { Camera, ViewfinderProps } from '@/services/adapters/camera';
-import { type CSSProperties, type ReactElement, useEffect, useImperativeHandle } from 'react';
 
 import { pickers } from './pickers';
 

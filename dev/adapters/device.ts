@@ -1,8 +1,9 @@
+import { Asset } from 'expo-asset';
+
 import { FONT_ASSETS } from '@/constants/fontAssets';
 import { FONTS } from '@/constants/theme';
 import type { Device } from '@/services/adapters/device';
 import { encodeHex } from '@/utils/bytes';
-import { Asset } from 'expo-asset';
 
 export const device: Device = {
   getLanguageCodes: () => navigator.languages.map((tag) => new Intl.Locale(tag).language),

@@ -1,5 +1,6 @@
-import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
 import { createStore, del, get, set } from 'idb-keyval';
+
+import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
 
 const store = createStore('files', 'files');
 const urisByPath = new Map<FilePath, string>();
@@ -44,6 +45,8 @@ export const fileSystem: FileSystem = {
     await del(path, store);
     revokeUri(path);
   },
+
+  deleteTemporaryFile: async (uri) => URL.revokeObjectURL(uri),
 
   async getFileUri(path) {
     const bytes = await readFile(path);

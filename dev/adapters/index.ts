@@ -1,6 +1,7 @@
-import type { Adapters } from '@/services/adapters';
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 import { TextInput } from 'react-native';
+
+import type { Adapters } from '@/services/adapters';
 
 import { camera } from './camera';
 import { device } from './device';

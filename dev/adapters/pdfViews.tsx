@@ -1,3 +1,6 @@
+import { type ReactElement, useEffect, useEffectEvent, useRef, useState } from 'react';
+import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
+
 import { COLORS, SPACING } from '@/constants/theme';
 import type {
   PdfDocumentViewProps,
@@ -5,8 +8,6 @@ import type {
   PdfViews,
 } from '@/services/adapters/pdfViews';
 import type { Size } from '@/utils/size';
-import { type ReactElement, useEffect, useEffectEvent, useRef, useState } from 'react';
-import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 
 import { readPageSizes, renderPage } from './pdfium';
 

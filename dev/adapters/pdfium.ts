@@ -1,7 +1,8 @@
-import type { Size } from '@/utils/size';
 import pdfiumAsset from '@hyzyla/pdfium/dist/pdfium.wasm';
 import { PDFiumWorkerClient, type PDFiumWorkerDocument } from '@hyzyla/pdfium/worker';
 import { Asset } from 'expo-asset';
+
+import type { Size } from '@/utils/size';
 
 let clientPromise: Promise<PDFiumWorkerClient> | undefined;
 

@@ -29,6 +29,7 @@ export const pickers: Pickers = {
     const [file] = await pickFiles('application/pdf', false);
     if (!file) return null;
     return {
+      uri: URL.createObjectURL(file),
       name: file.name,
       byteCount: file.size,
       readBytes: async () => new Uint8Array(await file.arrayBuffer()),

@@ -1,9 +1,10 @@
+import { PDFDocument } from 'pdf-lib/cjs';
+
 import { buildCommonAreasCreation, buildFloorCreation, buildRoomCreation } from '@/domain/building';
 import { buildCreation } from '@/domain/changes';
 import { buildPlanCreation } from '@/domain/plans';
 import { importPage } from '@/services/plans/planImport';
 import type { RecordChange } from '@/types/sync';
-import { PDFDocument } from 'pdf-lib/cjs';
 
 import { DEMO_FLOORS, DEMO_LANGUAGE, type DemoFloor } from './building';
 import { buildFloorPlanPdf } from './plans/floorPlanPdf';

@@ -1,10 +1,11 @@
+import { addDays, subDays } from 'date-fns';
+
 import { listFloors, listRooms, listUnits } from '@/domain/building';
 import { listContractors } from '@/domain/contractors';
 import { buildDefectCreation, type DefectDraft } from '@/domain/defectCreation';
 import { findCurrentPlan } from '@/domain/plans';
 import type { Floor, Plan, ProjectTables, Room } from '@/types/records';
 import { formatIsoDate } from '@/utils/dates';
-import { addDays, subDays } from 'date-fns';
 
 import { DEMO_LANGUAGE } from './building';
 import { DEMO_DEFECTS, type DemoDefect } from './defects';

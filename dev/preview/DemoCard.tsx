@@ -1,8 +1,9 @@
+import { type ReactElement, useState } from 'react';
+
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { Text } from '@/components/common/Text';
 import { ApiError, NetworkError } from '@/services/api/errors';
-import { type ReactElement, useState } from 'react';
 
 import { prepareDemoSession } from './demoSession';
 import { PanelCard } from './PanelCard';

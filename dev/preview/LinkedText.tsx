@@ -1,6 +1,7 @@
+import type { CSSProperties, ReactElement } from 'react';
+
 import { Text } from '@/components/common/Text';
 import { COLORS } from '@/constants/theme';
-import type { CSSProperties, ReactElement } from 'react';
 
 const URL_PATTERN = /(https?:\/\/\S+)/;
 

@@ -1,8 +1,9 @@
+import { type ReactElement, useEffect, useState } from 'react';
+import { StyleSheet } from 'react-native';
+
 import { Banner } from '@/components/common/Banner';
 import { Text } from '@/components/common/Text';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
-import { type ReactElement, useEffect, useState } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { LinkedText } from './LinkedText';
 import { PanelCard } from './PanelCard';

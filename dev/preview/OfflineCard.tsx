@@ -1,8 +1,9 @@
+import type { ReactElement } from 'react';
+import { Switch } from 'react-native';
+
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { COLORS } from '@/constants/theme';
-import type { ReactElement } from 'react';
-import { Switch } from 'react-native';
 
 import { setOfflineMode } from '../adapters/offlineMode';
 

@@ -1,8 +1,9 @@
+import type { PropsWithChildren, ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
 import { Card } from '@/components/common/Card';
 import { Text } from '@/components/common/Text';
 import { SPACING } from '@/constants/theme';
-import type { PropsWithChildren, ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 
 export function PanelCard({ title, children }: PropsWithChildren<{ title: string }>): ReactElement {
   return (

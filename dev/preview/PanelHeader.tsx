@@ -1,8 +1,9 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
 import Mark from '@/assets/mark.svg';
 import { Text } from '@/components/common/Text';
 import { COLORS, RADII, SIZES, SPACING } from '@/constants/theme';
-import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 export function PanelHeader({ apiUrl }: { apiUrl: string }): ReactElement {
   return (

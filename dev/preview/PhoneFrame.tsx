@@ -1,5 +1,6 @@
-import { COLORS, SPACING } from '@/constants/theme';
 import type { CSSProperties, ReactElement } from 'react';
+
+import { COLORS, SPACING } from '@/constants/theme';
 
 const SCREEN_SIZE = { width: 390, height: 844 };
 const BEZEL_WIDTH = 10;

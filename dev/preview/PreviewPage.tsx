@@ -1,8 +1,9 @@
-import { FONT_ASSETS } from '@/constants/fontAssets';
-import { COLORS, SPACING } from '@/constants/theme';
 import { useFonts } from 'expo-font';
 import { type ReactElement, useState, useSyncExternalStore } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+
+import { FONT_ASSETS } from '@/constants/fontAssets';
+import { COLORS, SPACING } from '@/constants/theme';
 
 import { DemoCard } from './DemoCard';
 import { MailCard } from './MailCard';

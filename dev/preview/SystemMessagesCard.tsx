@@ -1,7 +1,8 @@
-import { Text } from '@/components/common/Text';
-import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { type ReactElement, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+
+import { Text } from '@/components/common/Text';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
 
 import { LinkedText } from './LinkedText';
 import { PanelCard } from './PanelCard';

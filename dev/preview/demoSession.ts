@@ -1,9 +1,10 @@
+import { createAsyncStorage } from '@react-native-async-storage/async-storage';
+
 import { ApiError } from '@/services/api/errors';
 import { createHttpClient } from '@/services/api/httpClient';
 import { DeviceStorage } from '@/services/storage/deviceStorage';
 import type { Schemas } from '@/types/api';
 import type { User } from '@/types/records';
-import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 
 import { rasterizeSvg } from './rasterizeSvg';
 import { tokenStore } from '../adapters/tokenStore';

@@ -1,12 +1,13 @@
 import { createHash } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 
+import { useEffect, useEffectEvent, useImperativeHandle } from 'react';
+import { View } from 'react-native';
+
 import { FONTS } from '@/constants/theme';
 import type { Adapters } from '@/services/adapters';
 import type { ViewfinderProps } from '@/services/adapters/camera';
 import type { PdfPageViewProps } from '@/services/adapters/pdfViews';
-import { useEffect, useEffectEvent, useImperativeHandle } from 'react';
-import { View } from 'react-native';
 
 import { createMemoryFileSystem, createMemoryStores, createMemoryTokenStore } from './memoryStores';
 

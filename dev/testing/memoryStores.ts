@@ -53,6 +53,7 @@ export function createMemoryFileSystem(): FileSystem & { files: Map<FilePath, Ui
       writeFile(path, Buffer.concat([await readFile(path), bytes])),
     copyFile: async (sourcePath, targetPath) => writeFile(targetPath, await readFile(sourcePath)),
     deleteFile: async (path) => void files.delete(path),
+    deleteTemporaryFile: jest.fn(async () => undefined),
     getFileUri: async (path) => `memory://${path}`,
     createFormPart: async (path, type) =>
       new Blob([new Uint8Array(await readFile(path))], { type }),

@@ -1,8 +1,9 @@
+import { degrees, PDFDocument, PDFName } from 'pdf-lib/cjs';
+
 import type { PickedDocument } from '@/services/adapters/pickers';
 import { importPage } from '@/services/plans/planImport';
 import { openSourceDocument } from '@/services/plans/sourceDocument';
 import type { Plan } from '@/types/records';
-import { degrees, PDFDocument, PDFName } from 'pdf-lib/cjs';
 
 import type { ProjectFactory } from './projectFactory';
 
@@ -56,7 +57,12 @@ export async function buildSourcePdf({
 }
 
 export function buildPickedDocument(bytes: Uint8Array): PickedDocument {
-  return { name: 'plans.pdf', byteCount: bytes.length, readBytes: async () => bytes };
+  return {
+    uri: 'picker://plans.pdf',
+    name: 'plans.pdf',
+    byteCount: bytes.length,
+    readBytes: async () => bytes,
+  };
 }
 
 export async function openSourcePdf(options?: SourcePdfOptions) {

@@ -1,7 +1,8 @@
+import { renderAsync, userEvent } from '@testing-library/react-native';
+
 import { AppProviders } from '@/app/AppProviders';
 import { RootNavigator } from '@/app/navigation/RootNavigator';
 import type { StackParams } from '@/types/navigation';
-import { renderAsync, userEvent } from '@testing-library/react-native';
 
 import { createTestStore, type TestStoreOptions } from './createTestStore';
 

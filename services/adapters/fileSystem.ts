@@ -14,6 +14,8 @@ export interface FileSystem {
   copyFile(sourcePath: FilePath, targetPath: FilePath): Promise<void>;
   /** Does nothing when `path` does not exist. */
   deleteFile(path: FilePath): Promise<void>;
+  /** Deletes the temporary copy that the camera or a picker returned as `uri`. Never rejects. */
+  deleteTemporaryFile(uri: string): Promise<void>;
   /** Resolves to a URI of the file's current content, for image and PDF views and for sharing. */
   getFileUri(path: FilePath): Promise<string>;
   /** Resolves to a value that `FormData.append` sends as a file part. */

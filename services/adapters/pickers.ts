@@ -1,4 +1,6 @@
 export interface PickedDocument {
+  /** A temporary copy of the document. */
+  uri: string;
   name: string;
   byteCount: number;
   readBytes(): Promise<Uint8Array>;

@@ -41,14 +41,15 @@ export class SyncEngine {
   }
 
   start(): void {
-    let wasOnline = false;
+    let wasOnline: boolean | undefined;
     this.unsubscribeFromNetwork = this.options.networkMonitor.subscribe((isOnline) => {
-      if (!isOnline) this.options.onConnectionStatus('offline');
-      else if (!wasOnline) this.reconnect();
+      if (isOnline === wasOnline) return;
       wasOnline = isOnline;
+      if (isOnline) this.eventSocket.connect();
+      else this.options.onConnectionStatus('offline');
+      // Also when offline: the server may be on a network that has no internet access.
+      this.requestSync();
     });
-    // The monitor reports a network without internet access as offline, yet the server may be on it.
-    this.requestSync();
   }
 
   stop(): void {

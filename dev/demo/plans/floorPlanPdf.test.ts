@@ -1,6 +1,5 @@
-import type { Point } from '@/domain/planGeometry';
-
 import { getPixelColor, readPdf, type RenderedPage } from '@/dev/testing/readPdf';
+import type { Point } from '@/domain/planGeometry';
 
 import { DEMO_FLOORS } from '../building';
 import { buildFloorPlanPdf } from './floorPlanPdf';

@@ -1,4 +1,3 @@
-import type { Point } from '@/domain/planGeometry';
 import {
   grayscale,
   type PDFFont,
@@ -12,6 +11,8 @@ import {
   scale,
   translate,
 } from 'pdf-lib/cjs';
+
+import type { Point } from '@/domain/planGeometry';
 
 import type { PlacedSymbol, ShapeStyle } from './layout';
 

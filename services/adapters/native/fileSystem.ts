@@ -42,6 +42,16 @@ export const fileSystem: FileSystem = {
     if (file.exists) file.delete();
   },
 
+  async deleteTemporaryFile(uri) {
+    // A file outside the cache directory would be the user's original.
+    if (!uri.startsWith(Paths.cache.uri)) return;
+    try {
+      new File(uri).delete();
+    } catch (error) {
+      console.warn(`Cannot delete the temporary file at uri "${uri}"`, error);
+    }
+  },
+
   getFileUri: async (path) => resolveFile(path).uri,
 
   async createFormPart(path, mimeType) {

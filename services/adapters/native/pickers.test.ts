@@ -15,12 +15,10 @@ it('returns no photo when the picker is cancelled', async () => {
 });
 
 it('returns at most maxCount photos', async () => {
-  jest
-    .mocked(launchImageLibraryAsync)
-    .mockResolvedValue({
-      canceled: false,
-      assets: [{ uri: 'file:///1.jpg' }, { uri: 'file:///2.jpg' }],
-    });
+  jest.mocked(launchImageLibraryAsync).mockResolvedValue({
+    canceled: false,
+    assets: [{ uri: 'file:///1.jpg' }, { uri: 'file:///2.jpg' }],
+  });
 
   expect(await pickers.pickPhotos(1)).toEqual(['file:///1.jpg']);
 });

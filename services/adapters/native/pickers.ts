@@ -21,6 +21,11 @@ export const pickers: Pickers = {
     const asset = assets?.[0];
     if (!asset) return null;
     const file = new File(asset.uri);
-    return { name: asset.name, byteCount: file.size, readBytes: () => file.bytes() };
+    return {
+      uri: asset.uri,
+      name: asset.name,
+      byteCount: file.size,
+      readBytes: () => file.bytes(),
+    };
   },
 };

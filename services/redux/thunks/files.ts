@@ -17,13 +17,13 @@ export function storeDraftPhoto(
   projectId: string,
   sourceUri: string,
 ): AppThunk<Promise<DraftPhoto>> {
-  return (_dispatch, _getState, services) =>
-    importPhoto(
-      services.adapters.imageEncoder,
-      services.getWorkspace().fileStore,
-      projectId,
-      sourceUri,
+  return (_dispatch, _getState, services) => {
+    const { fileSystem, imageEncoder } = services.adapters;
+    const { fileStore } = services.getWorkspace();
+    return importPhoto(imageEncoder, fileStore, projectId, sourceUri).finally(() =>
+      fileSystem.deleteTemporaryFile(sourceUri),
     );
+  };
 }
 
 /** Deletes `files` that no record names. A failure only leaves an unused file behind. */

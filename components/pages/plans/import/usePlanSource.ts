@@ -12,7 +12,7 @@ type PlanSourceState =
 
 /** Returns the state of the picked file, and the handler that opens the system's picker. */
 export function usePlanSource(): [PlanSourceState, () => Promise<void>] {
-  const { pickers } = useAdapters();
+  const { fileSystem, pickers } = useAdapters();
   const [state, setState] = useState<PlanSourceState>({ status: 'empty' });
 
   const [pickFile] = useAsyncAction(async () => {
@@ -29,6 +29,8 @@ export function usePlanSource(): [PlanSourceState, () => Promise<void>] {
         setState({ status: 'empty' });
         throw error;
       }
+    } finally {
+      await fileSystem.deleteTemporaryFile(file.uri);
     }
   });
 

@@ -3,6 +3,7 @@ import type { Language, ProjectTables, Report, Unit } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
 
+import { isConfirmed } from './changes';
 import { compareByLocation, type DefectDetails, listDefectDetails } from './defectDetails';
 import { isOpen } from './defects';
 import { getFloorLabel, getUnitLabel } from './labels';
@@ -26,6 +27,17 @@ function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportScope): 
 export function listOpenDefectsInScope(tables: ProjectTables, scope: ReportScope): DefectDetails[] {
   return listDefectDetails(tables).filter(
     (details) => isOpen(details.defect) && isInScope(details, scope),
+  );
+}
+
+/** Leaves out provisional numbers, which the annex corrects only for open defects. */
+export function listCompliantDefectsInScope(
+  tables: ProjectTables,
+  scope: ReportScope,
+): DefectDetails[] {
+  return listDefectDetails(tables).filter(
+    (details) =>
+      !isOpen(details.defect) && isConfirmed(details.defect) && isInScope(details, scope),
   );
 }
 

@@ -55,7 +55,34 @@ describe('pictures', () => {
     expect((marker.y + marker.height / 2 - quarter.y) / (2 * quarter.height)).toBeCloseTo(0.3);
   });
 
-  it('keeps a marker on its spot in the enlarged extract', async () => {
+  it('draws a green marker for a compliant defect on the floor plan', async () => {
+    const factory = new ProjectFactory();
+    const plan = await createPlan(factory);
+    factory.createRecord('defect', { planId: plan.id, x: 0.8, y: 0.3, status: 'compliant' });
+
+    const page = await renderPage(factory, 1);
+
+    expect(findColorBounds(page, COLORS.success).width).toBeGreaterThan(0.01);
+  });
+
+  it('omits a compliant defect of another apartment from the floor plan', async () => {
+    const factory = new ProjectFactory();
+    const plan = await createPlan(factory);
+    factory.createRecord('defect', {
+      planId: plan.id,
+      x: 0.8,
+      y: 0.3,
+      status: 'compliant',
+      number: 789,
+    });
+    const scopeUnit = factory.createRecord('unit', { label: 'A-12' });
+
+    const text = await buildText(factory, { scopeUnitId: scopeUnit.id });
+
+    expect(text).not.toContain('789');
+  });
+
+  it('keeps a marker at its position in the enlarged extract', async () => {
     const factory = new ProjectFactory();
     const plan = await createPlan(factory);
     factory.createRecord('defect', { planId: plan.id, x: 0.5, y: 0.5 });

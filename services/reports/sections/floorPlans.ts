@@ -1,9 +1,9 @@
 import type { DefectDetails } from '@/domain/defectDetails';
-import { formatDefectNumber } from '@/domain/defects';
+import { formatDefectNumber, isOpen } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { getPageSize } from '@/domain/plans';
 import { listReportPlans, type MarkedPlan } from '@/domain/reportPlans';
-import { getUnitTitle, groupByUnit } from '@/domain/reportScope';
+import { getUnitTitle, groupByUnit, listCompliantDefectsInScope } from '@/domain/reportScope';
 import { joinParts } from '@/utils/text';
 
 import { CONTENT_WIDTH } from '../pdf/styles';
@@ -22,26 +22,33 @@ function writeLegend(
 ): void {
   const placedIds = new Set(placedDefects.map(({ defect }) => defect.id));
   const planDefects = defects.filter(({ defect }) => placedIds.has(defect.id));
-  layout.cursorY += LEGEND_GAP;
-  for (const [unit, unitDefects] of groupByUnit(planDefects)) {
-    const numbers = unitDefects
+  const openDefects = planDefects.filter(({ defect }) => isOpen(defect));
+  const compliantDefects = planDefects.filter(({ defect }) => !isOpen(defect));
+
+  function writeNumbers(label: string, rowDefects: DefectDetails[]): void {
+    const numbers = rowDefects
       .map(({ defect }) => defect)
       .sort((left, right) => left.number - right.number)
       .map(formatDefectNumber)
       .join(', ');
-    layout.writeRow(
-      getUnitTitle(tables, unit, report.language),
-      t('reportPdf.numbers', { numbers }),
-    );
+    layout.writeRow(label, t('reportPdf.numbers', { numbers }));
   }
+
+  layout.cursorY += LEGEND_GAP;
+  for (const [unit, unitDefects] of groupByUnit(openDefects)) {
+    writeNumbers(getUnitTitle(tables, unit, report.language), unitDefects);
+  }
+  if (compliantDefects.length > 0) writeNumbers(t('reportPdf.compliantDefects'), compliantDefects);
 }
 
 /** Writes each floor's whole plan on a page of its own. */
 export async function writeFloorPlans(
   context: ReportContext,
-  defects: DefectDetails[],
+  openDefects: DefectDetails[],
 ): Promise<void> {
   const { layout, tables, report, t } = context;
+  // Open defects come last, so that their markers are drawn on top.
+  const defects = [...listCompliantDefectsInScope(tables, report), ...openDefects];
   for (const markedPlan of listReportPlans(tables, report, defects)) {
     const { width, height } = getPageSize(markedPlan.plan);
     const floorLabel = getFloorLabel(markedPlan.floor, report.language);

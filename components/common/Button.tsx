@@ -67,7 +67,7 @@ const styles = StyleSheet.create({
     paddingVertical: SPACING.xs,
     borderRadius: RADII.card,
   },
-  expanded: { flexGrow: 1, flexShrink: 1 },
+  expanded: { flexGrow: 1, flexShrink: 1, paddingHorizontal: SPACING.sm },
   disabled: { opacity: OPACITY.disabled },
   label: { flexShrink: 1, textAlign: 'center' },
 });

@@ -21,6 +21,7 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 
 import { IconButton } from './IconButton';
 import { Text } from './Text';
+import { hideToast } from './toast';
 import { useCloseOnBack } from './useCloseOnBack';
 
 const SheetContext = createContext(false);
@@ -61,6 +62,8 @@ export function Sheet({
   useEffect(() => {
     if (isOpen) {
       Keyboard.dismiss();
+      // An earlier toast would cover the sheet's buttons.
+      hideToast();
       isPresentedRef.current = true;
       modalRef.current?.present();
     } else if (isPresentedRef.current) {

@@ -18,6 +18,10 @@ export function showToast(type: 'success' | 'error', message: string): void {
   AccessibilityInfo.announceForAccessibility(message);
 }
 
+export function hideToast(): void {
+  Toast.hide();
+}
+
 function renderToast({ type, text1, isVisible }: ToastConfigParams<unknown>): ReactElement | null {
   if (!text1) return null;
   const isError = type === 'error';

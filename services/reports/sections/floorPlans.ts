@@ -10,35 +10,39 @@ import { CONTENT_WIDTH } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
 import { writePlanFigure } from './planFigure';
 
-const MAX_PLAN_HEIGHT = 620;
+const PLAN_AND_LEGEND_HEIGHT = 670;
+const MIN_PLAN_HEIGHT = 400;
 const OVERVIEW_MARKER_RADIUS = 5.5;
 const LEGEND_GAP = 8;
+const LEGEND_ROW_HEIGHT = 25;
+
+type LegendRow = [label: string, numbers: string];
 
 /** Lists the numbers on the plan by unit, since markers that are close together can overlap. */
-function writeLegend(
-  { layout, tables, report, t }: ReportContext,
+function listLegendRows(
+  { tables, report, t }: ReportContext,
   { placedDefects }: MarkedPlan,
   defects: DefectDetails[],
-): void {
+): LegendRow[] {
   const placedIds = new Set(placedDefects.map(({ defect }) => defect.id));
   const planDefects = defects.filter(({ defect }) => placedIds.has(defect.id));
   const openDefects = planDefects.filter(({ defect }) => isOpen(defect));
   const compliantDefects = planDefects.filter(({ defect }) => !isOpen(defect));
 
-  function writeNumbers(label: string, rowDefects: DefectDetails[]): void {
+  function buildRow(label: string, rowDefects: DefectDetails[]): LegendRow {
     const numbers = rowDefects
       .map(({ defect }) => defect)
       .sort((left, right) => left.number - right.number)
       .map(formatDefectNumber)
       .join(', ');
-    layout.writeRow(label, t('reportPdf.numbers', { numbers }));
+    return [label, t('reportPdf.numbers', { numbers })];
   }
 
-  layout.cursorY += LEGEND_GAP;
-  for (const [unit, unitDefects] of groupByUnit(openDefects)) {
-    writeNumbers(getUnitTitle(tables, unit, report.language), unitDefects);
-  }
-  if (compliantDefects.length > 0) writeNumbers(t('reportPdf.compliantDefects'), compliantDefects);
+  const unitRows = [...groupByUnit(openDefects)].map(([unit, unitDefects]) =>
+    buildRow(getUnitTitle(tables, unit, report.language), unitDefects),
+  );
+  if (compliantDefects.length === 0) return unitRows;
+  return [...unitRows, buildRow(t('reportPdf.compliantDefects'), compliantDefects)];
 }
 
 /** Writes each floor's whole plan on a page of its own. */
@@ -52,15 +56,18 @@ export async function writeFloorPlans(
   for (const markedPlan of listReportPlans(tables, report, defects)) {
     const { width, height } = getPageSize(markedPlan.plan);
     const floorLabel = getFloorLabel(markedPlan.floor, report.language);
+    const legendRows = listLegendRows(context, markedPlan, defects);
+    const freeHeight = PLAN_AND_LEGEND_HEIGHT - legendRows.length * LEGEND_ROW_HEIGHT;
     layout.addPage();
     layout.writeHeading(joinParts([floorLabel, t('reportPdf.floorPlan')]));
     await writePlanFigure(context, {
       ...markedPlan,
       region: { x: 0, y: 0, width, height },
-      scale: Math.min(CONTENT_WIDTH / width, MAX_PLAN_HEIGHT / height),
+      scale: Math.min(CONTENT_WIDTH / width, Math.max(freeHeight, MIN_PLAN_HEIGHT) / height),
       markerRadius: OVERVIEW_MARKER_RADIUS,
       captionKey: 'reportPdf.planCaption',
     });
-    writeLegend(context, markedPlan, defects);
+    layout.cursorY += LEGEND_GAP;
+    for (const [label, numbers] of legendRows) layout.writeRow(label, numbers);
   }
 }

@@ -52,6 +52,16 @@ export const TYPOGRAPHY = {
   caption: { fontFamily: FONTS.regular, fontSize: 12, lineHeight: 16 },
 } as const;
 
+// No lineHeight: iOS misplaces single-line input text that has one.
+export const INPUT_TEXT_STYLE = {
+  padding: 0,
+  outlineStyle: 'solid',
+  outlineWidth: 0,
+  fontFamily: FONTS.regular,
+  fontSize: TYPOGRAPHY.bodyLarge.fontSize,
+  color: COLORS.text,
+} as const;
+
 export const SPACING = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24 } as const;
 
 export const RADII = { tag: 6, photo: 8, card: 12, sheet: 24 } as const;

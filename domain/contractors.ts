@@ -3,7 +3,7 @@ import { compareNaturally, matchesQuery } from '@/utils/text';
 
 import CFC_ENTRIES from './catalogues/cfcCodes.json';
 
-export type CfcEntry = Translations & { code: string };
+type CfcEntry = Translations & { code: string };
 
 const GROUP_CODE_LENGTH = 2;
 
@@ -15,7 +15,7 @@ export function listContractors(tables: ProjectTables): Contractor[] {
   );
 }
 
-export function findCfcEntry(cfcCode: string): CfcEntry | undefined {
+function findCfcEntry(cfcCode: string): CfcEntry | undefined {
   return CFC_ENTRIES.find(({ code }) => code === cfcCode);
 }
 

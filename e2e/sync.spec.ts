@@ -15,10 +15,8 @@ test('a project created offline reaches the server with its photo on reconnect',
   await context.setOffline(false);
   await app.waitUntilSynced();
 
-  const [{ id, name, photoKey }] = await listServerRecords(app, 'project');
-  const api = await createApiClient(app);
+  const [{ name, photoKey }] = await listServerRecords(app, 'project');
+  const { url, headers } = (await createApiClient(app)).buildDownloadRequest(photoKey);
   expect(name).toBe('Villa');
-  expect(await api.downloadFile({ projectId: id, key: photoKey, format: 'jpg' })).not.toHaveLength(
-    0,
-  );
+  await expect(await context.request.get(url, { headers })).toBeOK();
 });

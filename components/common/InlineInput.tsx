@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
 
-import { type ColorName, COLORS, FONTS, RADII, SPACING, TYPOGRAPHY } from '@/constants/theme';
+import { type ColorName, COLORS, INPUT_TEXT_STYLE, RADII, SPACING } from '@/constants/theme';
 
 import { Icon, type IconName } from './Icon';
 
@@ -45,15 +45,5 @@ const styles = StyleSheet.create({
     borderRadius: RADII.card,
     backgroundColor: COLORS.surface,
   },
-  input: {
-    flex: 1,
-    minWidth: 0,
-    minHeight: 48,
-    padding: 0,
-    outlineStyle: 'solid',
-    outlineWidth: 0,
-    fontFamily: FONTS.regular,
-    fontSize: TYPOGRAPHY.bodyLarge.fontSize,
-    color: COLORS.text,
-  },
+  input: { ...INPUT_TEXT_STYLE, flex: 1, minWidth: 0, minHeight: 48 },
 });

@@ -2,7 +2,7 @@ import { BottomSheetTextInput } from '@gorhom/bottom-sheet';
 import { type ReactElement, useRef, useState } from 'react';
 import { Pressable, StyleSheet, TextInput, type TextInputProps } from 'react-native';
 
-import { COLORS, FONTS, TYPOGRAPHY } from '@/constants/theme';
+import { COLORS, INPUT_TEXT_STYLE, TYPOGRAPHY } from '@/constants/theme';
 
 import { FieldFrame } from './FieldFrame';
 import { useIsInSheet } from './Sheet';
@@ -38,15 +38,6 @@ export function TextField({ label, error, ...inputProps }: TextFieldProps): Reac
 }
 
 const styles = StyleSheet.create({
-  // No lineHeight: iOS misplaces single-line input text that has one.
-  input: {
-    minHeight: TYPOGRAPHY.bodyLarge.lineHeight,
-    padding: 0,
-    outlineStyle: 'solid',
-    outlineWidth: 0,
-    fontFamily: FONTS.regular,
-    fontSize: TYPOGRAPHY.bodyLarge.fontSize,
-    color: COLORS.text,
-  },
+  input: { ...INPUT_TEXT_STYLE, minHeight: TYPOGRAPHY.bodyLarge.lineHeight },
   multilineInput: { minHeight: 66, textAlignVertical: 'top' },
 });

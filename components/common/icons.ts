@@ -5,7 +5,6 @@ import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
 import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
 import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
-import CheckIcon from '@fluentui/svg-icons/icons/checkmark_24_regular.svg';
 import CheckCircleIcon from '@fluentui/svg-icons/icons/checkmark_circle_24_regular.svg';
 import ChevronDownIcon from '@fluentui/svg-icons/icons/chevron_down_24_regular.svg';
 import BackIcon from '@fluentui/svg-icons/icons/chevron_left_24_regular.svg';
@@ -55,7 +54,6 @@ export const ICONS = {
   calendar: CalendarIcon,
   camera: CameraIcon,
   cameraAdd: CameraAddIcon,
-  check: CheckIcon,
   checkCircle: CheckCircleIcon,
   chevronDown: ChevronDownIcon,
   chevronRight: ChevronRightIcon,

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
+import { KeyboardStickyView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfigParams } from 'react-native-toast-message';
 
@@ -40,16 +41,24 @@ const TOAST_CONFIG = { success: renderToast, error: renderToast };
 export function ToastHost(): ReactElement {
   const insets = useSafeAreaInsets();
   return (
-    <Toast
-      config={TOAST_CONFIG}
-      position="bottom"
-      bottomOffset={insets.bottom + BOTTOM_OFFSET}
-      swipeable={false}
-    />
+    // The library's own keyboard avoidance works only on iOS.
+    <KeyboardStickyView
+      offset={{ opened: insets.bottom }}
+      style={[StyleSheet.absoluteFill, styles.host]}
+    >
+      <Toast
+        config={TOAST_CONFIG}
+        position="bottom"
+        bottomOffset={insets.bottom + BOTTOM_OFFSET}
+        avoidKeyboard={false}
+        swipeable={false}
+      />
+    </KeyboardStickyView>
   );
 }
 
 const styles = StyleSheet.create({
+  host: { pointerEvents: 'none' },
   toast: {
     ...SHADOWS.floating,
     pointerEvents: 'none',

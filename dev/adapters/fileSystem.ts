@@ -2,6 +2,8 @@ import { createStore, del, get, set } from 'idb-keyval';
 
 import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
 
+import { createDownloader } from './downloadFile';
+
 const store = createStore('files', 'files');
 const urisByPath = new Map<FilePath, string>();
 
@@ -31,6 +33,7 @@ export function findFileName(uri: string): string | undefined {
 export const fileSystem: FileSystem = {
   readFile,
   writeFile,
+  downloadFile: createDownloader(writeFile),
 
   hasFile: async (path) => (await get(path, store)) !== undefined,
 

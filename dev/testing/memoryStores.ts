@@ -1,3 +1,4 @@
+import { createDownloader } from '@/dev/adapters/downloadFile';
 import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
 import type { KeyValueStore, TokenStore } from '@/services/adapters/stores';
 
@@ -48,6 +49,7 @@ export function createMemoryFileSystem(): FileSystem & { files: Map<FilePath, Ui
     files,
     readFile,
     writeFile,
+    downloadFile: createDownloader(writeFile),
     hasFile: async (path) => files.has(path),
     appendToFile: async (path, bytes) =>
       writeFile(path, Buffer.concat([await readFile(path), bytes])),

@@ -16,13 +16,16 @@ export type MockRoutes = Record<
 /** Answers the requests of axios instances created afterwards. Other routes get no response. */
 export function mockServer(routes: MockRoutes = {}) {
   axios.defaults.adapter = async (config) => {
-    const handler = routes[`${config.method?.toUpperCase()} ${config.url}`];
+    const { pathname } = new URL(axios.getUri(config));
+    const handler = routes[`${config.method?.toUpperCase()} ${pathname}`];
     if (!handler) throw new AxiosError('Network Error', AxiosError.ERR_NETWORK, config);
 
     const body = typeof config.data === 'string' ? JSON.parse(config.data) : config.data;
     const [status, data] = await handler({ body, config });
     const response = { status, data, statusText: '', headers: {}, config };
-    if (status >= 400) throw new AxiosError(`Status ${status}`, undefined, config, null, response);
+    if (config.validateStatus?.(status) === false) {
+      throw new AxiosError(`Status ${status}`, undefined, config, null, response);
+    }
     return response;
   };
 }

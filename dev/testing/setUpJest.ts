@@ -18,3 +18,12 @@ const logWarning = console.warn;
 console.warn = (...values: unknown[]) => {
   if (values[0] !== EXPECTED_WARNING) logWarning(...values);
 };
+
+// The toast and the sheet's backdrop update themselves from animation frames, outside act().
+const ANIMATED_COMPONENT_NAMES = ['Animated(View)', 'BottomSheetBackdropComponent'];
+const logError = console.error;
+console.error = (message: unknown, ...values: unknown[]) => {
+  const isActWarning = String(message).includes('not wrapped in act');
+  if (!isActWarning || !ANIMATED_COMPONENT_NAMES.includes(String(values[0])))
+    logError(message, ...values);
+};

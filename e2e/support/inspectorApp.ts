@@ -10,7 +10,7 @@ export interface ContractorInput {
   language: string;
 }
 
-export interface DefectInput {
+interface DefectInput {
   title: string;
   photo: InputFile;
   company?: string;

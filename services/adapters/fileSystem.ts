@@ -4,11 +4,19 @@
  */
 export type FilePath = `documents/${string}` | `cache/${string}`;
 
+export interface DownloadRequest {
+  url: string;
+  headers: Record<string, string>;
+  signal?: AbortSignal;
+}
+
 export interface FileSystem {
   hasFile(path: FilePath): Promise<boolean>;
   readFile(path: FilePath): Promise<Uint8Array>;
   /** Creates missing directories. An interrupted write leaves no partial file at `path`. */
   writeFile(path: FilePath, bytes: Uint8Array): Promise<void>;
+  /** Resolves to the HTTP status, and writes `path` only for 200. Rejects without a response. */
+  downloadFile(path: FilePath, request: DownloadRequest): Promise<number>;
   appendToFile(path: FilePath, bytes: Uint8Array): Promise<void>;
   /** Creates missing directories and overwrites `targetPath`. */
   copyFile(sourcePath: FilePath, targetPath: FilePath): Promise<void>;

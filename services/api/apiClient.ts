@@ -1,18 +1,19 @@
 import type { AxiosInstance } from 'axios';
 
+import type { DownloadRequest } from '@/services/adapters/fileSystem';
 import type { Schemas } from '@/types/api';
 import type { Report, User } from '@/types/records';
 import type { FileReference } from '@/types/sync';
 
-import { createHttpClient, type HttpClientOptions } from './httpClient';
+import { buildAuthorizationHeaders, createHttpClient, type HttpClientOptions } from './httpClient';
 
 // Long enough for the largest file of each format on a slow mobile connection.
-const TRANSFER_TIMEOUTS_MS = { jpg: 3 * 60_000, pdf: 20 * 60_000 };
+const UPLOAD_TIMEOUTS_MS = { jpg: 3 * 60_000, pdf: 20 * 60_000 };
 
 export class ApiClient {
   private readonly http: AxiosInstance;
 
-  constructor(options: HttpClientOptions) {
+  constructor(private readonly options: HttpClientOptions) {
     this.http = createHttpClient(options);
   }
 
@@ -49,14 +50,16 @@ export class ApiClient {
     form.append('projectId', projectId);
     form.append('key', key);
     form.append('file', filePart);
-    await this.http.postForm('/photos', form, { timeout: TRANSFER_TIMEOUTS_MS[format] });
+    await this.http.postForm('/photos', form, { timeout: UPLOAD_TIMEOUTS_MS[format] });
   }
 
-  async downloadFile({ key, format }: FileReference): Promise<Uint8Array> {
-    const response = await this.http.get<ArrayBuffer>(`/photos/${key}`, {
-      responseType: 'arraybuffer',
-      timeout: TRANSFER_TIMEOUTS_MS[format],
-    });
-    return new Uint8Array(response.data);
+  /** The file system runs this request, so that the bytes do not pass through JavaScript. */
+  buildDownloadRequest(key: string): DownloadRequest {
+    const { apiUrl, signal } = this.options;
+    return {
+      url: `${apiUrl}/photos/${key}`,
+      headers: buildAuthorizationHeaders(this.options),
+      signal,
+    };
   }
 }

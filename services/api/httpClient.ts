@@ -14,6 +14,12 @@ export interface HttpClientOptions {
   signal?: AbortSignal;
 }
 
+export function buildAuthorizationHeaders({
+  getToken,
+}: Pick<HttpClientOptions, 'getToken'>): Record<string, string> {
+  return getToken ? { Authorization: `Bearer ${getToken()}` } : {};
+}
+
 /** Returns an axios instance that rejects with `NetworkError` or `ApiError`. */
 export function createHttpClient({
   apiUrl,
@@ -24,7 +30,7 @@ export function createHttpClient({
   const client = axios.create({ baseURL: apiUrl, timeout: REQUEST_TIMEOUT_MS, signal });
 
   client.interceptors.request.use((config) => {
-    if (getToken) config.headers.Authorization = `Bearer ${getToken()}`;
+    config.headers.set(buildAuthorizationHeaders({ getToken }));
     return config;
   });
 

@@ -1,4 +1,4 @@
-import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
+import type { DownloadRequest, FilePath, FileSystem } from '@/services/adapters/fileSystem';
 import type { FileReference } from '@/types/sync';
 import { createId } from '@/utils/ids';
 
@@ -28,6 +28,10 @@ export class FileStore {
 
   writeFile(file: FileReference, bytes: Uint8Array): Promise<void> {
     return this.fileSystem.writeFile(this.getFilePath(file), bytes);
+  }
+
+  downloadFile(file: FileReference, request: DownloadRequest): Promise<number> {
+    return this.fileSystem.downloadFile(this.getFilePath(file), request);
   }
 
   hasFile(file: FileReference): Promise<boolean> {

@@ -1,4 +1,5 @@
 import { createMemoryFileSystem } from '@/dev/testing/memoryStores';
+import { mockServer } from '@/dev/testing/mockServer';
 import { openTestReplica } from '@/dev/testing/openTestReplica';
 import { buildCreation } from '@/domain/changes';
 import { ApiError, NetworkError } from '@/services/api/errors';
@@ -8,13 +9,17 @@ import type { FileReference } from '@/types/sync';
 import { FileTransfers } from './fileTransfers';
 
 const PROJECT_ID = 'project-id';
+const REMOTE_FILE = { projectId: PROJECT_ID, key: 'remote-key', format: 'jpg' } as const;
 
 async function queueFiles(formats: FileReference['format'][]) {
   const { replica } = await openTestReplica();
   const fileStore = new FileStore(createMemoryFileSystem(), 'user-id');
   const api = {
     uploadFile: jest.fn(async (_file: FileReference) => undefined),
-    downloadFile: jest.fn(async () => Uint8Array.of(7)),
+    buildDownloadRequest: (key) => ({
+      url: `https://api.aplomb.example/photos/${key}`,
+      headers: {},
+    }),
   };
   const files = await Promise.all(
     formats.map((format) => fileStore.createFile(PROJECT_ID, format, Uint8Array.of(1))),
@@ -71,11 +76,24 @@ it('defers a file until the server has its project', async () => {
 });
 
 it('downloads a file once for concurrent readers', async () => {
-  const { api, fileStore, transfers } = await queueFiles([]);
-  const file = { projectId: PROJECT_ID, key: 'remote-key', format: 'jpg' } as const;
+  const { fileStore, transfers } = await queueFiles([]);
+  const sendFile = jest.fn(() => [200, Uint8Array.of(7)]);
+  mockServer({ 'GET /photos/remote-key': sendFile });
 
-  await Promise.all([transfers.ensureLocalFile(file), transfers.ensureLocalFile(file)]);
+  await Promise.all([
+    transfers.ensureLocalFile(REMOTE_FILE),
+    transfers.ensureLocalFile(REMOTE_FILE),
+  ]);
 
-  expect(await fileStore.readFile(file)).toEqual(Uint8Array.of(7));
-  expect(api.downloadFile).toHaveBeenCalledTimes(1);
+  expect(await fileStore.readFile(REMOTE_FILE)).toEqual(Uint8Array.of(7));
+  expect(sendFile).toHaveBeenCalledTimes(1);
+});
+
+it('stores nothing when the server does not have the file', async () => {
+  const { fileStore, transfers } = await queueFiles([]);
+  mockServer({ 'GET /photos/remote-key': () => [404] });
+
+  await expect(transfers.ensureLocalFile(REMOTE_FILE)).rejects.toThrow(ApiError);
+
+  expect(await fileStore.hasFile(REMOTE_FILE)).toBe(false);
 });

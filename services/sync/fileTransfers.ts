@@ -11,7 +11,7 @@ export class FileTransfers {
   private readonly runDownload = createTaskDeduplicator();
 
   constructor(
-    private readonly api: Pick<ApiClient, 'uploadFile' | 'downloadFile'>,
+    private readonly api: Pick<ApiClient, 'uploadFile' | 'buildDownloadRequest'>,
     private readonly replica: Replica,
     private readonly fileStore: FileStore,
   ) {}
@@ -20,7 +20,12 @@ export class FileTransfers {
   ensureLocalFile(file: FileReference): Promise<void> {
     return this.runDownload(file.key, async () => {
       if (await this.fileStore.hasFile(file)) return;
-      await this.fileStore.writeFile(file, await this.api.downloadFile(file));
+      const statusCode = await this.fileStore
+        .downloadFile(file, this.api.buildDownloadRequest(file.key))
+        .catch((cause: unknown) => {
+          throw new NetworkError(`Download of key "${file.key}" was interrupted`, { cause });
+        });
+      if (statusCode !== 200) throw new ApiError(statusCode, undefined);
     });
   }
 

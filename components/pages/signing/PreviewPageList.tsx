@@ -1,4 +1,4 @@
-import { type ReactElement, type Ref, useImperativeHandle, useRef } from 'react';
+import { type ReactElement, type Ref, useImperativeHandle, useRef, useState } from 'react';
 import {
   FlatList,
   type NativeScrollEvent,
@@ -12,6 +12,7 @@ import { canSign } from '@/domain/reportReadiness';
 import { getPreviewPageCount } from '@/domain/reports';
 import { PAGE_SIZE } from '@/services/reports/pdf/styles';
 import type { Report, Signatory } from '@/types/records';
+import { createMutex } from '@/utils/concurrency';
 
 import { PreviewPage } from './PreviewPage';
 import { SignatureBox } from './SignatureBox';
@@ -42,6 +43,7 @@ export function PreviewPageList({
   onSelectSignatory,
 }: PreviewPageListProps): ReactElement {
   const listRef = useRef<FlatList<number>>(null);
+  const [renderMutex] = useState(createMutex);
   const scale = (useWindowDimensions().width - 2 * PAGE_GAP) / PAGE_SIZE.width;
   const pageSize = { width: PAGE_SIZE.width * scale, height: PAGE_SIZE.height * scale };
   const itemHeight = pageSize.height + PAGE_GAP;
@@ -91,7 +93,7 @@ export function PreviewPageList({
       contentContainerStyle={styles.content}
       renderItem={({ item: pageIndex }) => (
         <View style={styles.item}>
-          <PreviewPage uri={uri} pageIndex={pageIndex} size={pageSize}>
+          <PreviewPage uri={uri} pageIndex={pageIndex} size={pageSize} renderMutex={renderMutex}>
             {report.signatureBoxes.filter((box) => box.pageIndex === pageIndex).map(renderBox)}
           </PreviewPage>
         </View>

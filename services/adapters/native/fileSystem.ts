@@ -29,6 +29,20 @@ export const fileSystem: FileSystem = {
     await partialFile.move(resolveFile(path), { overwrite: true });
   },
 
+  async downloadFile(path, { url, headers, signal }) {
+    const partialFile = resolveTargetFile(`${path}.partial`);
+    try {
+      await File.downloadFileAsync(url, partialFile, { headers, signal, idempotent: true });
+    } catch (error) {
+      // The library reports an error status only in its message.
+      const statusCode = /response has status:? (\d+)/.exec(String(error))?.[1];
+      if (!statusCode) throw error;
+      return Number(statusCode);
+    }
+    await partialFile.move(resolveFile(path), { overwrite: true });
+    return 200;
+  },
+
   async appendToFile(path, bytes) {
     resolveFile(path).write(bytes, { append: true });
   },

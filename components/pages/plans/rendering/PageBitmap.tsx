@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { useAdapters } from '@/components/common/adaptersContext';
 import type { PdfPageViewProps } from '@/services/adapters/pdfViews';
 
-/** A `PdfPageView` that is invisible until drawn: a view that iOS recycles keeps its old bitmap. */
+/** A `PdfPageView` that is invisible until it reports completion. */
 export function PageBitmap({ onLoad, ...props }: PdfPageViewProps): ReactElement {
   const { PdfPageView } = useAdapters().pdfViews;
   const [isLoaded, setIsLoaded] = useState(false);

@@ -20,7 +20,7 @@ async function openDefectForm(factory: ProjectFactory, params: object) {
 
   async function saveForm() {
     await pressButton('Enregistrer');
-    await waitFor(() => expect(screen.queryByText('Nouveau défaut')).toBeNull());
+    await waitFor(() => expect(screen.queryByText('Nouveau défaut')).not.toBeOnTheScreen());
   }
 
   return { ...context, pressButton, fillRequiredFields, saveForm };

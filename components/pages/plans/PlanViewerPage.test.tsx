@@ -112,7 +112,9 @@ describe('markers', () => {
 
     await fireGesture('planDoubleTap', [VIEWPORT_CENTER]);
 
-    await waitFor(() => expect(screen.queryByLabelText('Défaut n° 2, Ouvert')).toBeNull());
+    await waitFor(() =>
+      expect(screen.queryByLabelText('Défaut n° 2, Ouvert')).not.toBeOnTheScreen(),
+    );
     expect(screen.getByLabelText('Défaut n° 1, Ouvert')).toBeOnTheScreen();
   });
 

@@ -4,16 +4,16 @@ import { Asset } from 'expo-asset';
 
 import type { Size } from '@/utils/size';
 
-let clientPromise: Promise<PDFiumWorkerClient> | undefined;
+// Loaded at start-up, so that it is available offline like a phone's system renderer.
+const clientPromise = fetch(Asset.fromModule(pdfiumAsset).uri)
+  .then((response) => response.arrayBuffer())
+  .then((wasmBinary) => PDFiumWorkerClient.spawn({ wasmBinary }));
 
 async function readDocument<Result>(
   uri: string,
   read: (document: PDFiumWorkerDocument) => Promise<Result>,
 ): Promise<Result> {
   const bytes = new Uint8Array(await (await fetch(uri)).arrayBuffer());
-  clientPromise ??= PDFiumWorkerClient.spawn({
-    wasmUrl: new URL(Asset.fromModule(pdfiumAsset).uri, location.href).href,
-  });
   const document = await (await clientPromise).loadDocument(bytes);
   try {
     return await read(document);

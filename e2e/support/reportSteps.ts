@@ -61,6 +61,8 @@ async function drawSignature({ page }: InspectorApp) {
 export async function signReport(app: InspectorApp) {
   await app.getButton('Aperçu et signatures').click();
   await app.getButton('Aller aux signatures').click({ timeout: PDF_TIMEOUT_MS });
+  // Waits until the pages are drawn.
+  await expect(app.page.getByRole('progressbar')).toHaveCount(0, { timeout: PDF_TIMEOUT_MS });
   await app
     .getButton(/Toucher pour signer$/)
     .first()

@@ -10,6 +10,7 @@ import { imageEncoder } from './imageEncoder';
 import { networkMonitor } from './networkMonitor';
 import { notificationPresenter } from './notificationPresenter';
 import { installOfflineHttpAdapter } from './offlineMode';
+import { loadPdfium } from './pdfium';
 import { pdfViews } from './pdfViews';
 import { pickers } from './pickers';
 import { sharing } from './sharing';
@@ -20,6 +21,8 @@ export function createBrowserAdapters(): Adapters {
   // BottomSheetTextInput calls this React Native function, which react-native-web lacks.
   Object.assign(TextInput.State, { currentlyFocusedInput: () => null });
   installOfflineHttpAdapter();
+  // Loaded now, so that it is available offline like a phone's system renderer.
+  void loadPdfium();
 
   return {
     camera,

@@ -4,17 +4,22 @@ import { Asset } from 'expo-asset';
 
 import type { Size } from '@/utils/size';
 
-// Loaded at start-up, so that it is available offline like a phone's system renderer.
-const clientPromise = fetch(Asset.fromModule(pdfiumAsset).uri)
-  .then((response) => response.arrayBuffer())
-  .then((wasmBinary) => PDFiumWorkerClient.spawn({ wasmBinary }));
+let clientPromise: Promise<PDFiumWorkerClient> | undefined;
+
+export function loadPdfium(): Promise<PDFiumWorkerClient> {
+  // Given `wasmUrl` instead, the worker would fetch the binary only for its first document.
+  clientPromise ??= fetch(Asset.fromModule(pdfiumAsset).uri)
+    .then((response) => response.arrayBuffer())
+    .then((wasmBinary) => PDFiumWorkerClient.spawn({ wasmBinary }));
+  return clientPromise;
+}
 
 async function readDocument<Result>(
   uri: string,
   read: (document: PDFiumWorkerDocument) => Promise<Result>,
 ): Promise<Result> {
   const bytes = new Uint8Array(await (await fetch(uri)).arrayBuffer());
-  const document = await (await clientPromise).loadDocument(bytes);
+  const document = await (await loadPdfium()).loadDocument(bytes);
   try {
     return await read(document);
   } finally {

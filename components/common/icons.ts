@@ -1,5 +1,9 @@
 import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
 import AlertIcon from '@fluentui/svg-icons/icons/alert_24_regular.svg';
+import ArrowRightIcon from '@fluentui/svg-icons/icons/arrow_right_24_regular.svg';
+import ArrowSwapIcon from '@fluentui/svg-icons/icons/arrow_swap_24_regular.svg';
+import ArrowSyncIcon from '@fluentui/svg-icons/icons/arrow_sync_24_regular.svg';
+import ArrowUndoIcon from '@fluentui/svg-icons/icons/arrow_undo_24_regular.svg';
 import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
 import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
@@ -11,6 +15,8 @@ import BackIcon from '@fluentui/svg-icons/icons/chevron_left_24_regular.svg';
 import ChevronRightIcon from '@fluentui/svg-icons/icons/chevron_right_24_regular.svg';
 import ClipboardCheckIcon from '@fluentui/svg-icons/icons/clipboard_checkmark_24_regular.svg';
 import ClockIcon from '@fluentui/svg-icons/icons/clock_24_regular.svg';
+import CloudDownloadIcon from '@fluentui/svg-icons/icons/cloud_arrow_down_24_regular.svg';
+import CloudUploadIcon from '@fluentui/svg-icons/icons/cloud_arrow_up_24_regular.svg';
 import CloudCheckIcon from '@fluentui/svg-icons/icons/cloud_checkmark_24_regular.svg';
 import CloudErrorIcon from '@fluentui/svg-icons/icons/cloud_error_24_regular.svg';
 import CloudOffIcon from '@fluentui/svg-icons/icons/cloud_off_24_regular.svg';
@@ -29,11 +35,17 @@ import InfoIcon from '@fluentui/svg-icons/icons/info_24_regular.svg';
 import KeyIcon from '@fluentui/svg-icons/icons/key_24_regular.svg';
 import LocationIcon from '@fluentui/svg-icons/icons/location_24_regular.svg';
 import LockIcon from '@fluentui/svg-icons/icons/lock_closed_24_regular.svg';
+import MailIcon from '@fluentui/svg-icons/icons/mail_24_regular.svg';
 import MapFilledIcon from '@fluentui/svg-icons/icons/map_24_filled.svg';
 import MapIcon from '@fluentui/svg-icons/icons/map_24_regular.svg';
+import MoreIcon from '@fluentui/svg-icons/icons/more_vertical_24_regular.svg';
+import NumberSymbolIcon from '@fluentui/svg-icons/icons/number_symbol_24_regular.svg';
 import PeopleFilledIcon from '@fluentui/svg-icons/icons/people_team_24_filled.svg';
 import PeopleIcon from '@fluentui/svg-icons/icons/people_team_24_regular.svg';
 import PersonIcon from '@fluentui/svg-icons/icons/person_24_regular.svg';
+import PersonAddIcon from '@fluentui/svg-icons/icons/person_add_24_regular.svg';
+import PersonDeleteIcon from '@fluentui/svg-icons/icons/person_delete_24_regular.svg';
+import PhoneCheckIcon from '@fluentui/svg-icons/icons/phone_checkmark_24_regular.svg';
 import PrintIcon from '@fluentui/svg-icons/icons/print_24_regular.svg';
 import SearchIcon from '@fluentui/svg-icons/icons/search_24_regular.svg';
 import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
@@ -43,11 +55,16 @@ import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
 import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
 import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
+import WarningIcon from '@fluentui/svg-icons/icons/warning_24_regular.svg';
 import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
 
 export const ICONS = {
   add: AddIcon,
   alert: AlertIcon,
+  arrowRight: ArrowRightIcon,
+  arrowSwap: ArrowSwapIcon,
+  arrowSync: ArrowSyncIcon,
+  arrowUndo: ArrowUndoIcon,
   back: BackIcon,
   building: BuildingIcon,
   buildingFilled: BuildingFilledIcon,
@@ -62,9 +79,11 @@ export const ICONS = {
   close: CloseIcon,
   closeCircle: CloseCircleIcon,
   cloudCheck: CloudCheckIcon,
+  cloudDownload: CloudDownloadIcon,
   cloudError: CloudErrorIcon,
   cloudOff: CloudOffIcon,
   cloudSync: CloudSyncIcon,
+  cloudUpload: CloudUploadIcon,
   delete: DeleteIcon,
   document: DocumentIcon,
   edit: EditIcon,
@@ -75,11 +94,17 @@ export const ICONS = {
   key: KeyIcon,
   location: LocationIcon,
   lock: LockIcon,
+  mail: MailIcon,
   map: MapIcon,
   mapFilled: MapFilledIcon,
+  more: MoreIcon,
+  numberSymbol: NumberSymbolIcon,
   people: PeopleIcon,
   peopleFilled: PeopleFilledIcon,
   person: PersonIcon,
+  personAdd: PersonAddIcon,
+  personDelete: PersonDeleteIcon,
+  phoneCheck: PhoneCheckIcon,
   print: PrintIcon,
   report: ReportIcon,
   reportFilled: ReportFilledIcon,
@@ -88,8 +113,9 @@ export const ICONS = {
   share: ShareIcon,
   signOut: SignOutIcon,
   signature: SignatureIcon,
-  tap: TapIcon,
   subtract: SubtractIcon,
+  tap: TapIcon,
   translate: TranslateIcon,
+  warning: WarningIcon,
   zoomIn: ZoomInIcon,
 };

@@ -17,6 +17,8 @@ from aplomb.events.router import router as events_router
 from aplomb.files.router import router as files_router
 from aplomb.files.validation import PDF_CONTENT_TYPE
 from aplomb.health import router as health_router
+from aplomb.projects.account_router import router as member_accounts_router
+from aplomb.projects.router import router as projects_router
 from aplomb.reports.router import router as reports_router
 from aplomb.settings import AppSettings
 from aplomb.sync.entities import RULES_BY_MODEL
@@ -28,6 +30,8 @@ DEFAULT_MAX_BODY_BYTES = 64 * 1024
 ROUTERS = (
     health_router,
     accounts_router,
+    member_accounts_router,
+    projects_router,
     sync_router,
     files_router,
     reports_router,

@@ -27,6 +27,11 @@ class ErrorCode(StrEnum):
     REPORT_INCOMPLETE = auto()
     FILE_NOT_UPLOADED = auto()
     FILE_CONFLICT = auto()
+    ALREADY_MEMBER = auto()
+    MEMBER_LIMIT_REACHED = auto()
+    INVITATION_LIMIT_REACHED = auto()
+    MEMBER_WITHOUT_ACCOUNT = auto()
+    OWNS_PROJECTS = auto()
     EXPIRED_CURSOR = auto()
     PAYLOAD_TOO_LARGE = auto()
     VALIDATION_FAILED = auto()
@@ -56,6 +61,11 @@ STATUS_CODES = {
     ErrorCode.REPORT_INCOMPLETE: 409,
     ErrorCode.FILE_NOT_UPLOADED: 409,
     ErrorCode.FILE_CONFLICT: 409,
+    ErrorCode.ALREADY_MEMBER: 409,
+    ErrorCode.MEMBER_LIMIT_REACHED: 409,
+    ErrorCode.INVITATION_LIMIT_REACHED: 409,
+    ErrorCode.MEMBER_WITHOUT_ACCOUNT: 409,
+    ErrorCode.OWNS_PROJECTS: 409,
     ErrorCode.EXPIRED_CURSOR: 410,
     ErrorCode.PAYLOAD_TOO_LARGE: 413,
     ErrorCode.VALIDATION_FAILED: 422,

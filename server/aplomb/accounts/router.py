@@ -2,14 +2,8 @@ from fastapi import APIRouter, status
 
 from aplomb.accounts.dependencies import UserDependency, UserSessionDependency
 from aplomb.accounts.rate_limits import SignInRateLimiterDependency
-from aplomb.accounts.schemas import (
-    SignInCodeRequest,
-    SignInRequest,
-    SignInResponse,
-    UserProfile,
-    UserProfileUpdate,
-)
-from aplomb.accounts.service import get_or_create_user, update_user
+from aplomb.accounts.schemas import SignInCodeRequest, SignInRequest, SignInResponse, UserProfile
+from aplomb.accounts.service import get_or_create_user
 from aplomb.accounts.sign_in_codes import create_sign_in_code, redeem_sign_in_code
 from aplomb.accounts.sign_in_mail import build_sign_in_mail
 from aplomb.accounts.user_sessions import create_session_token, revoke_user_session
@@ -54,12 +48,4 @@ def sign_out(user_session: UserSessionDependency, session: SessionDependency) ->
 
 @router.get("/me")
 def get_profile(user: UserDependency) -> UserProfile:
-    return UserProfile.model_validate(user)
-
-
-@router.patch("/me")
-def update_profile(
-    body: UserProfileUpdate, user: UserDependency, session: SessionDependency
-) -> UserProfile:
-    update_user(session, user, body)
     return UserProfile.model_validate(user)

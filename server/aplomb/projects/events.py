@@ -16,7 +16,7 @@ def publish_project_change(session: Session, event_bus: EventBus, project_id: UU
     query = (
         select(User.id)
         .join(ProjectMember, col(ProjectMember.email) == User.email)
-        .where(ProjectMember.project_id == project_id)
+        .where(ProjectMember.project_id == project_id, col(ProjectMember.deleted_at).is_(None))
     )
     for user_id in session.exec(query):
         event_bus.publish_event(get_user_channel(user_id))

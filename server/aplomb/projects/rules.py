@@ -3,6 +3,7 @@ from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.entity_rules import EntityRules, FieldValues
 from aplomb.projects.models import Floor, Project, Room, Unit
 from aplomb.projects.schemas import FloorFields, ProjectFields, RoomFields, UnitFields
+from aplomb.projects.service import check_project_owner
 
 
 class ProjectRules(EntityRules[Project]):
@@ -17,10 +18,7 @@ class ProjectRules(EntityRules[Project]):
         super().update_row(row, values)
 
     def delete_row(self, row: Project) -> None:
-        if row.owner_id != self.user.id:
-            raise ApiError(
-                ErrorCode.NOT_PROJECT_OWNER, f"Only its owner can delete project {row.id}"
-            )
+        check_project_owner(row, self.user)
         super().delete_row(row)
 
 

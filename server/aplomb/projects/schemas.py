@@ -3,6 +3,7 @@ from uuid import UUID
 
 from sqlmodel import Field
 
+from aplomb.accounts.schemas import AccountEmail
 from aplomb.column_types import TypedJson
 from aplomb.field_types import (
     MAX_EMAIL_LENGTH,
@@ -13,7 +14,7 @@ from aplomb.field_types import (
     SortOrder,
     Timestamp,
 )
-from aplomb.schemas import EntityFields, Language, OptionalTranslations, SyncedRecord
+from aplomb.schemas import ApiSchema, EntityFields, Language, OptionalTranslations, SyncedRecord
 
 
 class BuildingType(StrEnum):
@@ -59,8 +60,27 @@ class ProjectRecord(ProjectFields, SyncedRecord):
     updated_at: Timestamp
 
 
+class DeletedProject(ApiSchema):
+    id: UUID
+    name: str
+    address_line: str
+    deleted_at: Timestamp
+    purge_at: Timestamp
+
+
+class TransferRequest(ApiSchema):
+    member_id: UUID
+
+
+class ProjectMemberFields(EntityFields):
+    email: AccountEmail
+
+
 class ProjectMemberRecord(SyncedRecord):
-    email: str = Field(max_length=MAX_EMAIL_LENGTH)
+    email: str = Field(
+        max_length=MAX_EMAIL_LENGTH, description="Empty once the member's account is deleted."
+    )
+    name: ShortText = ""
     role: MemberRole
     last_synced_at: OptionalTimestamp = None
 

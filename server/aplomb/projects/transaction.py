@@ -6,6 +6,7 @@ from uuid import UUID
 from sqlmodel import Session, col, select
 
 from aplomb.projects.errors import ParentMissingError, ProjectNotFoundError
+from aplomb.projects.member_events import MemberEvent
 from aplomb.projects.models import Project
 from aplomb.schemas import SyncedRecord
 
@@ -18,6 +19,8 @@ class ProjectTransaction:
     def __init__(self, session: Session, project: Project) -> None:
         self.session = session
         self.project = project
+        # The caller passes these to `notify_members` after the commit.
+        self.member_events: list[MemberEvent] = []
         # Unlike the session's identity map, this also holds unflushed rows and known misses.
         self._row_cache: dict[tuple[type[SyncedRecord], UUID], SyncedRecord | None] = {}
 

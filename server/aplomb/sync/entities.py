@@ -13,6 +13,7 @@ from aplomb.plans.models import Annotation, Plan
 from aplomb.plans.rules import AnnotationRules, PlanRules
 from aplomb.plans.schemas import AnnotationRecord, PlanRecord
 from aplomb.projects.entity_rules import EntityRules
+from aplomb.projects.member_rules import ProjectMemberRules
 from aplomb.projects.models import Floor, Project, ProjectMember, Room, Unit
 from aplomb.projects.rules import FloorRules, ProjectRules, RoomRules, UnitRules
 from aplomb.projects.schemas import (
@@ -56,6 +57,7 @@ ENTITIES = {
 # A model without rules is written by the server only.
 RULES_BY_MODEL: dict[type[SyncedRecord], type[EntityRules[Any]]] = {
     Project: ProjectRules,
+    ProjectMember: ProjectMemberRules,
     Contractor: ContractorRules,
     Floor: FloorRules,
     Unit: UnitRules,

@@ -1,3 +1,7 @@
+from collections.abc import Sequence
+from http import HTTPStatus
+from typing import NamedTuple
+
 from sqlalchemy.exc import IntegrityError
 from sqlmodel import Session
 
@@ -6,9 +10,10 @@ from aplomb.clock import get_current_time
 from aplomb.defects.photos import mark_uploaded_photos
 from aplomb.errors import ApiError
 from aplomb.projects.errors import ProjectNotFoundError
+from aplomb.projects.member_events import MemberEvent
 from aplomb.projects.models import Project
 from aplomb.projects.schemas import ProjectFields
-from aplomb.projects.service import get_member, insert_project
+from aplomb.projects.service import find_active_member, insert_project, list_member_rows
 from aplomb.projects.transaction import ProjectTransaction, open_project_transaction
 from aplomb.sync.apply import apply_change
 from aplomb.sync.models import AppliedChange
@@ -18,9 +23,12 @@ from aplomb.sync.results import build_failure_result, build_success_result
 from aplomb.sync.schemas import ChangeOperation, EntityName, SyncChange, SyncResult
 
 
-def push_project_changes(
-    session: Session, user: User, changes: list[SyncChange]
-) -> list[SyncResult]:
+class PushOutcome(NamedTuple):
+    results: list[SyncResult]
+    member_events: Sequence[MemberEvent] = ()
+
+
+def push_project_changes(session: Session, user: User, changes: list[SyncChange]) -> PushOutcome:
     """Apply the changes of one project in one transaction, and return their results in order."""
     project_id = changes[0].project_id
     try:
@@ -28,13 +36,14 @@ def push_project_changes(
     except ApiError as error:
         not_found = ProjectNotFoundError(project_id)
         other_results = [build_failure_result(change, not_found) for change in changes[1:]]
-        return [build_failure_result(changes[0], error), *other_results]
+        return PushOutcome([build_failure_result(changes[0], error), *other_results])
 
     try:
         with open_project_transaction(session, project_id) as transaction:
-            return apply_changes(transaction, user, changes)
+            results = apply_changes(transaction, user, changes)
     except ProjectNotFoundError as error:
-        return [build_failure_result(change, error) for change in changes]
+        return PushOutcome([build_failure_result(change, error) for change in changes])
+    return PushOutcome(results, transaction.member_events)
 
 
 def create_project_if_missing(session: Session, user: User, change: SyncChange) -> None:
@@ -58,7 +67,9 @@ def create_project_if_missing(session: Session, user: User, change: SyncChange) 
 def apply_changes(
     transaction: ProjectTransaction, user: User, changes: list[SyncChange]
 ) -> list[SyncResult]:
-    member = get_member(transaction, user)
+    member = find_active_member(transaction, user.email)
+    if member is None:
+        return build_non_member_results(transaction, user, changes)
     applied_change_ids = load_applied_change_ids(transaction, changes)
     preload_batch_rows(transaction, changes)
     initial_row_version = transaction.project.last_row_version
@@ -69,6 +80,9 @@ def apply_changes(
         if change.change_id in applied_change_ids:
             continue
         try:
+            if member.deleted_at is not None:
+                # An earlier change of this batch ended the user's own membership.
+                raise ProjectNotFoundError(change.project_id)
             apply_change(transaction, user, change)
         except ApiError as error:
             errors_by_index[index] = error
@@ -90,4 +104,21 @@ def apply_changes(
         if index in errors_by_index
         else build_success_result(transaction, change)
         for index, change in enumerate(changes)
+    ]
+
+
+def build_non_member_results(
+    transaction: ProjectTransaction, user: User, changes: list[SyncChange]
+) -> list[SyncResult]:
+    """Refuse `changes`, but confirm a former member's replayed ones, without their records.
+
+    After a lost reply, the device would otherwise list applied changes as unsent work.
+    """
+    is_former_member = bool(list_member_rows(transaction, user.email))
+    confirmed_ids = load_applied_change_ids(transaction, changes) if is_former_member else set()
+    return [
+        SyncResult(change_id=change.change_id, status_code=HTTPStatus.OK)
+        if change.change_id in confirmed_ids
+        else build_failure_result(change, ProjectNotFoundError(change.project_id))
+        for change in changes
     ]

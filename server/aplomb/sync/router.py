@@ -5,8 +5,9 @@ from uuid import UUID
 from fastapi import APIRouter
 
 from aplomb.accounts.dependencies import UserDependency
-from aplomb.dependencies import AdaptersDependency, EventBusDependency, SessionDependency
+from aplomb.dependencies import AdaptersDependency, SessionDependency
 from aplomb.projects.events import publish_project_change
+from aplomb.projects.member_notifications import notify_members
 from aplomb.sync.pull import read_changes_page
 from aplomb.sync.push import push_project_changes
 from aplomb.sync.schemas import ChangesResponse, SyncChange, SyncRequest, SyncResponse, SyncResult
@@ -21,7 +22,7 @@ def push_changes(
     body: SyncRequest,
     user: UserDependency,
     session: SessionDependency,
-    event_bus: EventBusDependency,
+    adapters: AdaptersDependency,
 ) -> SyncResponse:
     """Apply a device's queued changes. `results` has one entry per change, in the same order."""
     changes_by_project: defaultdict[UUID, list[SyncChange]] = defaultdict(list)
@@ -30,9 +31,10 @@ def push_changes(
 
     results_by_project: dict[UUID, Iterator[SyncResult]] = {}
     for project_id, changes in changes_by_project.items():
-        results = push_project_changes(session, user, changes)
+        results, member_events = push_project_changes(session, user, changes)
         if any(result.error_code is None for result in results):
-            publish_project_change(session, event_bus, project_id)
+            publish_project_change(session, adapters.event_bus, project_id)
+        notify_members(session, adapters, user, member_events)
         results_by_project[project_id] = iter(results)
 
     return SyncResponse(

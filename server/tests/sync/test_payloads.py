@@ -107,7 +107,7 @@ def test_immutable_field_cannot_change(project):
     assert result["message"] == "pdfKey cannot change after creation"
 
 
-@pytest.mark.parametrize("entity", ["project_member", "defect_event", "fix_report"])
+@pytest.mark.parametrize("entity", ["defect_event", "fix_report"])
 def test_server_owned_entity_is_refused(project, entity):
     result = project.push_update(entity, generate_id())
 

@@ -1,0 +1,28 @@
+<!doctype html>
+<html lang="{{ language }}">
+  <head>
+    <meta charset="utf-8" />
+    <meta name="viewport" content="width=device-width, initial-scale=1" />
+    <title>{{ subject }}</title>
+  </head>
+  <body style="margin: 0; padding: 24px 16px; background: #f2f5f8">
+    <table
+      role="presentation"
+      align="center"
+      cellpadding="0"
+      cellspacing="0"
+      style="width: 100%; max-width: 440px; font: 16px/22px Roboto, Helvetica, Arial, sans-serif"
+    >
+      <tr>
+        <td style="padding: 20px 24px; border-radius: 12px 12px 0 0; background: #134686">
+          <strong style="color: #ffffff; font-size: 20px">Aplomb</strong>
+        </td>
+      </tr>
+      <tr>
+        <td style="padding: 24px; border-radius: 0 0 12px 12px; background: #ffffff">
+          {% block content %}{% endblock %}
+        </td>
+      </tr>
+    </table>
+  </body>
+</html>

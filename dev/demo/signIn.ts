@@ -5,6 +5,7 @@ import { DEMO_LANGUAGE } from './building';
 import { findSignInCode, listMails } from './mailbox';
 
 export const DEMO_EMAIL = 'direction@atelier.example';
+const DEMO_USER_NAME = 'Direction des travaux';
 
 /** Requests a code for `email`, reads it from the dev server's mailbox and signs in with it. */
 export async function signInThroughMailbox(
@@ -16,5 +17,9 @@ export async function signInThroughMailbox(
   const mail = (await listMails(apiUrl)).findLast(({ to }) => to === email);
   const code = mail && findSignInCode(mail);
   if (!code) throw new Error(`The mailbox has no sign-in code for email "${email}"`);
-  return api.signIn({ email, code });
+
+  const { token, user } = await api.signIn({ email, code });
+  if (user.name !== '') return { token, user };
+  const accountApi = new ApiClient({ apiUrl, getToken: () => token });
+  return { token, user: await accountApi.updateProfile({ name: DEMO_USER_NAME }) };
 }

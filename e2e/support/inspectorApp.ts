@@ -67,7 +67,8 @@ export class InspectorApp {
     await expect(this.getButton(/^Synchroniser.*À jour$/)).toBeVisible();
   }
 
-  async signIn(email = `inspector-${randomUUID()}@firm.example`) {
+  /** Resolves to the code that the dev server mailed to `email`. */
+  async requestSignInCode(email: string) {
     await this.fillField('Adresse e-mail', email);
     await this.getButton('Se connecter').click();
     await expect(this.page.getByRole('heading', { name: 'Saisissez le code' })).toBeVisible();
@@ -79,9 +80,21 @@ export class InspectorApp {
       code = mails.findLast(({ to }) => to === email)?.text.match(/\d{6}/)?.[0] ?? '';
       expect(code).toHaveLength(6);
     }).toPass();
+    return code;
+  }
 
-    await this.fillField('Code à 6 chiffres', code);
-    await expect(this.page.getByRole('heading', { name: 'Projets' })).toBeVisible();
+  /** `name` is entered only when the account is new. */
+  async signIn(email = `inspector-${randomUUID()}@firm.example`, name = 'Direction des travaux') {
+    await this.fillField('Code à 6 chiffres', await this.requestSignInCode(email));
+
+    const nameField = this.page.getByRole('textbox', { name: 'Prénom et nom' });
+    const projectsHeading = this.page.getByRole('heading', { name: 'Projets', exact: true });
+    await expect(nameField.or(projectsHeading)).toBeVisible();
+    if (await nameField.isVisible()) {
+      await nameField.fill(name);
+      await this.getButton('Continuer').click();
+    }
+    await expect(projectsHeading).toBeVisible();
     return email;
   }
 

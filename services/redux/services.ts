@@ -1,10 +1,15 @@
 import type { Adapters } from '@/services/adapters';
 import { DeviceStorage } from '@/services/storage/deviceStorage';
 import type { Workspace } from '@/services/sync/workspace';
+import { createMutex } from '@/utils/concurrency';
 
 /** What thunks receive as their extra argument. */
 export class Services {
   readonly deviceStorage: DeviceStorage;
+  /** Serialises the changes of the stored session, so that their writes do not interleave. */
+  readonly runSessionTask = createMutex();
+  /** Serialises the requests to `/me`, so that an older response cannot replace a newer one. */
+  readonly runProfileRequest = createMutex();
   private workspace: Workspace | null = null;
 
   constructor(
@@ -17,6 +22,10 @@ export class Services {
   getWorkspace(): Workspace {
     if (!this.workspace) throw new Error('getWorkspace requires a signed-in account');
     return this.workspace;
+  }
+
+  isCurrentWorkspace(workspace: Workspace): boolean {
+    return this.workspace === workspace;
   }
 
   /** Closes the previous workspace. */

@@ -14,7 +14,8 @@ import { ScrollContent } from '@/components/layout/ScrollContent';
 import { LANGUAGE_NAMES } from '@/constants/languages';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectUnsentCount } from '@/services/redux/selectors';
-import { changeLanguage, signOut } from '@/services/redux/thunks/session';
+import { changeLanguage } from '@/services/redux/thunks/profile';
+import { signOut } from '@/services/redux/thunks/session';
 
 import { NotificationRow } from './NotificationRow';
 

@@ -33,7 +33,7 @@ export function EmailStep({ initialEmail, onCodeSent }: EmailStepProps): ReactEl
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
-  const hasSessionExpired = useAppSelector(({ session }) => session.status === 'expired');
+  const hasSessionExpired = useAppSelector(({ session }) => session.isExpired);
   const { sendRequest, isSending, errorKey } = useSignInRequest();
 
   const form = useFormik({

@@ -10,7 +10,7 @@ import { useLanguage } from '@/components/common/useLanguage';
 import { LANGUAGE_OPTIONS } from '@/constants/languages';
 import { SIZES, SPACING } from '@/constants/theme';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { changeLanguage } from '@/services/redux/thunks/session';
+import { changeLanguage } from '@/services/redux/thunks/profile';
 import type { Language } from '@/types/records';
 
 export function LanguageSwitcher(): ReactElement {

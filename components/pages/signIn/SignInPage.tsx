@@ -6,20 +6,29 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { KEYBOARD_OFFSET } from '@/components/layout/ScrollContent';
 import { SPACING } from '@/constants/theme';
+import { useAppSelector } from '@/services/redux/hooks';
 
 import { CodeStep } from './CodeStep';
 import { EmailStep } from './EmailStep';
 import { LanguageSwitcher } from './LanguageSwitcher';
+import { NameStep } from './NameStep';
 import { SignInHero } from './SignInHero';
 
 export function SignInPage(): ReactElement {
   const insets = useSafeAreaInsets();
+  const isNameRequired = useAppSelector(({ session }) => session.status === 'nameRequired');
   const [email, setEmail] = useState('');
   const [isCodeSent, setIsCodeSent] = useState(false);
 
   function showCodeStep(recipient: string): void {
     setEmail(recipient);
     setIsCodeSent(true);
+  }
+
+  function renderStep(): ReactElement {
+    if (isNameRequired) return <NameStep />;
+    if (isCodeSent) return <CodeStep email={email} onChangeEmail={() => setIsCodeSent(false)} />;
+    return <EmailStep initialEmail={email} onCodeSent={showCodeStep} />;
   }
 
   return (
@@ -31,13 +40,7 @@ export function SignInPage(): ReactElement {
     >
       <StatusBar style="light" />
       <SignInHero />
-      <View style={styles.form}>
-        {isCodeSent ? (
-          <CodeStep email={email} onChangeEmail={() => setIsCodeSent(false)} />
-        ) : (
-          <EmailStep initialEmail={email} onCodeSent={showCodeStep} />
-        )}
-      </View>
+      <View style={styles.form}>{renderStep()}</View>
       <LanguageSwitcher />
     </KeyboardAwareScrollView>
   );

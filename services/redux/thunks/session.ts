@@ -4,11 +4,9 @@ import { ApiClient } from '@/services/api/apiClient';
 import { openWorkspace } from '@/services/sync/workspace';
 import type { Language, User } from '@/types/records';
 
-import { applyReplicaUpdate } from '../slices/records';
-import { endSession, startSession } from '../slices/session';
-import { setConnectionStatus } from '../slices/sync';
+import { endSession, openSignIn, startSession } from '../slices/session';
 import type { AppThunk } from '../store';
-import { notifyReportedFixes } from './notifications';
+import { createWorkspaceListeners } from '../workspaceListeners';
 
 function activateSession(user: User, token: string): AppThunk {
   return async (dispatch, _, services) => {
@@ -18,14 +16,11 @@ function activateSession(user: User, token: string): AppThunk {
       userId: user.id,
       getToken: () => token,
       onUnauthorized: () => void dispatch(expireSession()),
-      onConnectionStatus: (status) => dispatch(setConnectionStatus(status)),
-      onReplicaUpdate(update) {
-        dispatch(notifyReportedFixes(update.recordUpdates));
-        dispatch(applyReplicaUpdate(update));
-      },
+      ...createWorkspaceListeners(dispatch),
     });
     services.setWorkspace(workspace);
-    dispatch(startSession(user));
+    const isNameRequired = (await services.deviceStorage.readValue('isNameRequired')) === true;
+    dispatch(startSession({ user, isNameRequired: isNameRequired && user.name === '' }));
     workspace.syncEngine.start();
   };
 }
@@ -34,7 +29,7 @@ function activateSession(user: User, token: string): AppThunk {
 function expireSession(): AppThunk {
   return async (dispatch, _, services) => {
     services.setWorkspace(null);
-    dispatch(endSession('expired'));
+    dispatch(endSession('signedOut'));
     await services.adapters.tokenStore.deleteToken();
   };
 }
@@ -58,7 +53,7 @@ export function restoreSession(): AppThunk {
       const user = await deviceStorage.readValue('user');
       const token = await adapters.tokenStore.readToken();
       if (user && token) await dispatch(activateSession(user, token));
-      else dispatch(endSession(user ? 'expired' : 'signedOut'));
+      else dispatch(endSession('signedOut'));
     } catch (error) {
       console.warn('Cannot read the stored session', error);
       dispatch(endSession('storageFailed'));
@@ -77,6 +72,7 @@ export function signIn(email: string, code: string): AppThunk {
     // In this order, an interruption cannot pair one account's token with another's data.
     await deviceStorage.removeValue('user');
     await adapters.tokenStore.writeToken(token);
+    await deviceStorage.writeValue('isNameRequired', user.name === '');
     await deviceStorage.writeValue('user', user);
     await dispatch(activateSession(user, token));
   };
@@ -97,9 +93,7 @@ export function signOut(): AppThunk {
   };
 }
 
-export function changeLanguage(language: Language): AppThunk {
-  return async (_dispatch, _getState, { deviceStorage }) => {
-    await deviceStorage.writeValue('language', language);
-    await i18n.changeLanguage(language);
-  };
+/** Leads back from "Continue offline". */
+export function returnToSignIn(): AppThunk<void> {
+  return (dispatch) => void dispatch(openSignIn());
 }

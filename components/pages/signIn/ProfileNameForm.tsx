@@ -1,0 +1,57 @@
+import { useFormik } from 'formik';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { object } from 'yup';
+
+import { Button } from '@/components/common/Button';
+import { createRequiredTextSchema, getTextFieldProps } from '@/components/common/forms';
+import { TextField } from '@/components/common/TextField';
+import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { updateProfile } from '@/services/redux/thunks/profile';
+
+const validationSchema = object({
+  name: createRequiredTextSchema(FIELD_LIMITS.UserProfileUpdate.name),
+});
+
+interface ProfileNameFormProps {
+  submitLabel: string;
+  autoFocus?: boolean;
+  onSaved?(): void;
+}
+
+export function ProfileNameForm({
+  submitLabel,
+  autoFocus,
+  onSaved,
+}: ProfileNameFormProps): ReactElement {
+  const { t } = useTranslation();
+  const dispatch = useAppDispatch();
+  const currentName = useAppSelector(({ session }) => session.user?.name ?? '');
+  const form = useFormik({
+    initialValues: { name: currentName },
+    validationSchema,
+    async onSubmit({ name }) {
+      await dispatch(updateProfile({ name: name.trim() }));
+      onSaved?.();
+    },
+  });
+  const [submitName, isSaving] = useAsyncAction(() => form.submitForm());
+
+  return (
+    <>
+      <TextField
+        label={t('account.name.label')}
+        autoCapitalize="words"
+        autoComplete="name"
+        autoCorrect={false}
+        autoFocus={autoFocus}
+        returnKeyType="done"
+        onSubmitEditing={submitName}
+        {...getTextFieldProps(form, 'name')}
+      />
+      <Button label={submitLabel} isLoading={isSaving} onPress={submitName} />
+    </>
+  );
+}

@@ -9,6 +9,7 @@ import { Provider as StoreProvider } from 'react-redux';
 
 import { AdaptersContext } from '@/components/common/adaptersContext';
 import { ToastHost } from '@/components/common/toast';
+import { NumberChangeToast } from '@/components/pages/sync/NumberChangeToast';
 import { i18n } from '@/locales';
 import type { Adapters } from '@/services/adapters';
 import type { AppStore } from '@/services/redux/store';
@@ -29,6 +30,7 @@ export function AppProviders({ adapters, store, children }: AppProvidersProps): 
                 <StatusBar style="dark" />
                 <BottomSheetModalProvider>{children}</BottomSheetModalProvider>
                 <ToastHost />
+                <NumberChangeToast />
               </KeyboardProvider>
             </SafeAreaProvider>
           </GestureHandlerRootView>

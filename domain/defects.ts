@@ -45,9 +45,13 @@ export function getProgress({ totalCount, openCount }: DefectCounts): 'none' | '
   return openCount > 0 ? 'open' : 'done';
 }
 
+export function formatProvisionalNumber(number: number): string {
+  return `${number}*`;
+}
+
 /** A number that the server has not confirmed carries "*". */
 export function formatDefectNumber(defect: Defect): string {
-  return isConfirmed(defect) ? String(defect.number) : `${defect.number}*`;
+  return isConfirmed(defect) ? String(defect.number) : formatProvisionalNumber(defect.number);
 }
 
 export function getProvisionalNumber(project: Project, defects: Defect[]): number {

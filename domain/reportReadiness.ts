@@ -50,14 +50,16 @@ export function getReportStage(
   return report.status === 'draft' && hasSignature(tables, report) ? 'signing' : report.status;
 }
 
-export type ReadOnlyReason = 'finalised' | 'notAuthor' | 'hasSignature';
+export type ReadOnlyReason = 'finalised' | 'accessEnded' | 'notAuthor' | 'hasSignature';
 
 export function findReadOnlyReason(
   tables: ProjectTables,
   report: Report,
   userId: string | undefined,
+  isProjectReadOnly = false,
 ): ReadOnlyReason | null {
   if (report.status === 'signed') return 'finalised';
+  if (isProjectReadOnly) return 'accessEnded';
   if (report.authorId !== userId) return 'notAuthor';
   return hasSignature(tables, report) ? 'hasSignature' : null;
 }

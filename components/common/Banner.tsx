@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { COLORS, RADII, SPACING, type Tone, TONES } from '@/constants/theme';
@@ -7,21 +7,42 @@ import { Icon, type IconName } from './Icon';
 import { LinkButton } from './LinkButton';
 import { Text } from './Text';
 
-interface BannerProps {
+const VERTICAL_PADDING = 10;
+
+interface BannerProps extends PropsWithChildren {
   tone: Tone;
   icon: IconName;
+  title?: string;
   message: string;
   action?: { label: string; onPress(): void };
 }
 
-export function Banner({ tone, icon, message, action }: BannerProps): ReactElement {
+/** `action` sits beside the message; `children` are link buttons below a long one. */
+export function Banner({
+  tone,
+  icon,
+  title,
+  message,
+  action,
+  children,
+}: BannerProps): ReactElement {
   const { foreground, background } = TONES[tone];
   return (
     <View style={[styles.banner, { backgroundColor: COLORS[background] }]}>
-      <Icon name={icon} size={20} color={foreground} />
-      <Text role="alert" color={foreground} style={styles.message}>
-        {message}
-      </Text>
+      <View style={title ? styles.iconBesideTitle : null}>
+        <Icon name={icon} size={20} color={foreground} />
+      </View>
+      <View style={styles.content}>
+        {title ? (
+          <Text variant="heading" color={foreground}>
+            {title}
+          </Text>
+        ) : null}
+        <Text role="alert" color={foreground}>
+          {message}
+        </Text>
+        {children ? <View style={styles.links}>{children}</View> : null}
+      </View>
       {action && <LinkButton {...action} color={foreground} />}
     </View>
   );
@@ -35,5 +56,13 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACING.lg,
     borderRadius: RADII.card,
   },
-  message: { flex: 1, paddingVertical: 10 },
+  iconBesideTitle: { alignSelf: 'flex-start', marginTop: VERTICAL_PADDING + 1 },
+  content: { flex: 1, paddingVertical: VERTICAL_PADDING },
+  // The touch targets of the links extend into the padding.
+  links: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: SPACING.xl,
+    marginBottom: -VERTICAL_PADDING,
+  },
 });

@@ -1,12 +1,13 @@
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Button } from './Button';
 import { Sheet, type SheetState } from './Sheet';
 import { Text } from './Text';
 
-interface ConfirmationSheetProps extends SheetState {
+interface ConfirmationSheetProps extends SheetState, PropsWithChildren {
   title: string;
+  subtitle?: string;
   message: string;
   confirmLabel: string;
   onConfirm(): void;
@@ -14,12 +15,14 @@ interface ConfirmationSheetProps extends SheetState {
   isDestructive?: boolean;
 }
 
+/** `children` follow the message. */
 export function ConfirmationSheet({
   message,
   confirmLabel,
   onConfirm,
   cancelLabel,
   isDestructive = false,
+  children,
   ...sheetProps
 }: ConfirmationSheetProps): ReactElement {
   const { t } = useTranslation();
@@ -34,6 +37,7 @@ export function ConfirmationSheet({
       <Text variant="bodyLarge" color="secondaryText">
         {message}
       </Text>
+      {children}
       <Button
         label={confirmLabel}
         variant={isDestructive ? 'destructive' : 'primary'}

@@ -4,6 +4,8 @@ import { i18n } from '@/locales';
 import { ApiError, NetworkError } from '@/services/api/errors';
 import { UnreadableImageError } from '@/services/files/photoImport';
 import { ReportError } from '@/services/reports/errors';
+import { StorageError } from '@/services/storage/errors';
+import { ReadOnlyProjectError } from '@/services/sync/errors';
 import type { Schemas } from '@/types/api';
 
 import { showToast } from './toast';
@@ -13,13 +15,20 @@ const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys
   expired_code: 'common.errors.expiredCode',
   too_many_attempts: 'common.errors.tooManyAttempts',
   validation_failed: 'common.errors.invalidInput',
+  not_project_owner: 'common.errors.notProjectOwner',
+  project_not_found: 'common.errors.projectNotFound',
+  member_without_account: 'common.errors.memberWithoutAccount',
+  owns_projects: 'common.errors.ownsProjects',
 };
 
 export function getErrorMessageKey(error: unknown): ParseKeys {
   if (error instanceof NetworkError) return 'common.errors.network';
+  if (error instanceof StorageError) return 'common.errors.storage';
+  if (error instanceof ReadOnlyProjectError) return 'common.errors.readOnlyProject';
   if (error instanceof UnreadableImageError) return 'common.errors.unreadableImage';
   if (error instanceof ReportError) return `reports.errors.${error.reason}`;
   if (error instanceof ApiError) {
+    if (error.statusCode === 401) return 'common.errors.unauthorized';
     return (
       (error.errorCode && MESSAGE_KEYS_BY_ERROR_CODE[error.errorCode]) ?? 'common.errors.server'
     );

@@ -10,12 +10,19 @@ import { FLOATING_BUTTON_INSET } from './FloatingAddButton';
 import { Icon } from './Icon';
 import { Text } from './Text';
 
-const VISIBILITY_MS = { success: 2500, error: 6000 };
+const TOAST_TYPES = {
+  success: { icon: 'checkCircle', visibilityMs: 2500 },
+  info: { icon: 'info', visibilityMs: 6000 },
+  error: { icon: 'error', visibilityMs: 6000 },
+} as const;
+
+type ToastType = keyof typeof TOAST_TYPES;
+
 // Clears a screen's footer and the tab bar.
 const BOTTOM_OFFSET = SIZES.button + 3 * SPACING.md;
 
-export function showToast(type: 'success' | 'error', message: string): void {
-  Toast.show({ type, text1: message, visibilityTime: VISIBILITY_MS[type] });
+export function showToast(type: ToastType, message: string): void {
+  Toast.show({ type, text1: message, visibilityTime: TOAST_TYPES[type].visibilityMs });
   AccessibilityInfo.announceForAccessibility(message);
 }
 
@@ -25,10 +32,10 @@ export function hideToast(): void {
 
 function renderToast({ type, text1, isVisible }: ToastConfigParams<unknown>): ReactElement | null {
   if (!text1) return null;
-  const isError = type === 'error';
+  const toastType = type as ToastType;
   return (
-    <View aria-hidden={!isVisible} style={[styles.toast, isError ? styles.error : styles.success]}>
-      <Icon name={isError ? 'error' : 'checkCircle'} size={20} color="inverseText" />
+    <View aria-hidden={!isVisible} style={[styles.toast, styles[toastType]]}>
+      <Icon name={TOAST_TYPES[toastType].icon} size={20} color="inverseText" />
       <Text variant="label" color="inverseText" style={styles.message}>
         {text1}
       </Text>
@@ -36,7 +43,7 @@ function renderToast({ type, text1, isVisible }: ToastConfigParams<unknown>): Re
   );
 }
 
-const TOAST_CONFIG = { success: renderToast, error: renderToast };
+const TOAST_CONFIG = { success: renderToast, info: renderToast, error: renderToast };
 
 export function ToastHost(): ReactElement {
   const insets = useSafeAreaInsets();
@@ -71,6 +78,7 @@ const styles = StyleSheet.create({
   },
   // Narrow enough to leave the floating button in view.
   success: { marginHorizontal: FLOATING_BUTTON_INSET - SPACING.sm, backgroundColor: COLORS.text },
+  info: { marginHorizontal: SPACING.lg, backgroundColor: COLORS.primary },
   error: { marginHorizontal: SPACING.lg, backgroundColor: COLORS.error },
   message: { flexShrink: 1 },
 });

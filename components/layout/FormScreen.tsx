@@ -12,6 +12,7 @@ import { Keyboard } from 'react-native';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Button } from '@/components/common/Button';
 import type { Form } from '@/components/common/forms';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 
@@ -26,6 +27,8 @@ interface FormScreenProps<Values extends object> extends PropsWithChildren {
   form: Form<Values>;
   /** Blocks saving while a value, such as a photo, is being prepared. */
   isBusy?: boolean;
+  /** Replaces the save button with the reason. */
+  isReadOnly?: boolean;
   onDiscard?(): void;
   /** Defaults to leaving the screen. */
   onSaved?(): void;
@@ -37,6 +40,7 @@ export function FormScreen<Values extends object>({
   subtitle,
   form,
   isBusy = false,
+  isReadOnly = false,
   onDiscard,
   onSaved,
   children,
@@ -66,13 +70,17 @@ export function FormScreen<Values extends object>({
     <Screen
       header={<Header title={title} subtitle={subtitle} backIcon="close" />}
       footer={
-        <Button
-          label={t('common.save')}
-          isExpanded
-          isDisabled={isBusy}
-          isLoading={isSaving || isSaved}
-          onPress={saveForm}
-        />
+        isReadOnly ? (
+          <ReadOnlyNotice />
+        ) : (
+          <Button
+            label={t('common.save')}
+            isExpanded
+            isDisabled={isBusy}
+            isLoading={isSaving || isSaved}
+            onPress={saveForm}
+          />
+        )
       }
     >
       <ScrollContent>{children}</ScrollContent>

@@ -1,62 +1,92 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
-import type { IconName } from '@/components/common/Icon';
+import { Icon } from '@/components/common/Icon';
 import { IconButton } from '@/components/common/IconButton';
 import { Tag } from '@/components/common/Tag';
-import { showToast } from '@/components/common/toast';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { type Tone, TONES } from '@/constants/theme';
-import { useAppDispatch, useSyncState } from '@/services/redux/hooks';
-import { syncRecords } from '@/services/redux/thunks/records';
+import { Text } from '@/components/common/Text';
+import { Touchable } from '@/components/common/Touchable';
+import { useSheet } from '@/components/common/useSheet';
+import { getSyncSummary } from '@/components/pages/sync/stateDescriptions';
+import { SyncSheet } from '@/components/pages/sync/SyncSheet';
+import { COLORS, SIZES, SPACING, TONES } from '@/constants/theme';
+import { useSyncState } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
+import type { Project } from '@/types/records';
+import { joinParts } from '@/utils/text';
 
-function useSyncSummary(projectId: string): { label: string; icon: IconName; tone: Tone } {
+/** The sync state and the offline readiness as a card's last row, which opens the sync sheet. */
+export function SyncBadge({ project }: { project: Project }): ReactElement {
   const { t } = useTranslation();
-  const { connectionStatus, pendingCount, failedCount } = useSyncState(projectId);
-  const isDisconnected = connectionStatus === 'offline' || connectionStatus === 'failing';
-  const waitingIcon = isDisconnected ? 'cloudOff' : 'cloudSync';
-
-  if (failedCount > 0) {
-    return {
-      label: t('common.sync.failed', { count: failedCount }),
-      icon: 'cloudError',
-      tone: 'error',
-    };
-  }
-  if (pendingCount > 0) {
-    return {
-      label: t('common.sync.pending', { pendingCount }),
-      icon: waitingIcon,
-      tone: 'warning',
-    };
-  }
-  if (connectionStatus !== 'online') {
-    return { label: t(`common.sync.${connectionStatus}`), icon: waitingIcon, tone: 'neutral' };
-  }
-  return { label: t('common.sync.upToDate'), icon: 'cloudCheck', tone: 'success' };
-}
-
-export function SyncBadge({ projectId }: ProjectParams): ReactElement {
-  return <Tag {...useSyncSummary(projectId)} />;
-}
-
-/** The sync state as a header button that syncs on demand. */
-export function SyncButton({ projectId }: ProjectParams): ReactElement {
-  const { t } = useTranslation();
-  const dispatch = useAppDispatch();
-  const { label, icon, tone } = useSyncSummary(projectId);
-  const [syncNow] = useAsyncAction(async () => {
-    await dispatch(syncRecords());
-    if (tone !== 'error') showToast('success', t('common.sync.done'));
-  });
+  const [sheet, openSheet] = useSheet();
+  const state = useSyncState(project.id);
+  const summary = getSyncSummary(state, t);
+  const readinessLabel = state.isReadyOffline && !state.isReadOnly && t('sync.offlineUse.badge');
+  const status = joinParts([summary.label, readinessLabel]);
 
   return (
-    <IconButton
-      icon={icon}
-      color={TONES[tone].foreground}
-      label={t('common.sync.action', { status: label })}
-      onPress={syncNow}
-    />
+    <>
+      <Touchable
+        aria-label={t('sync.openForProject', { project: project.name, status })}
+        onPress={() => openSheet()}
+        style={styles.row}
+      >
+        <View style={styles.statuses}>
+          <Tag {...summary} />
+          {readinessLabel ? (
+            <View style={styles.readiness}>
+              <Icon name="phoneCheck" size={16} color="success" />
+              <Text variant="caption" color="secondaryText">
+                {readinessLabel}
+              </Text>
+            </View>
+          ) : null}
+        </View>
+        <Icon name="chevronRight" size={16} color="secondaryText" />
+      </Touchable>
+      <SyncSheet {...sheet} projectId={project.id} />
+    </>
   );
 }
+
+/** The sync state as a header button, which opens the sync sheet. */
+export function SyncButton({ projectId }: ProjectParams): ReactElement {
+  const { t } = useTranslation();
+  const [sheet, openSheet] = useSheet();
+  const { label, icon, tone } = getSyncSummary(useSyncState(projectId), t);
+
+  return (
+    <>
+      <IconButton
+        icon={icon}
+        color={TONES[tone].foreground}
+        label={t('sync.open', { status: label })}
+        onPress={openSheet}
+      />
+      <SyncSheet {...sheet} projectId={projectId} />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: {
+    minHeight: SIZES.touchTarget,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACING.sm,
+    paddingHorizontal: SPACING.lg,
+    paddingVertical: 10,
+    borderTopWidth: 1,
+    borderTopColor: COLORS.divider,
+  },
+  statuses: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    gap: SPACING.sm,
+  },
+  readiness: { flexDirection: 'row', alignItems: 'center', gap: SPACING.xs },
+});

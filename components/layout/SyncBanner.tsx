@@ -3,35 +3,50 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
+import { useSheet } from '@/components/common/useSheet';
+import { AccessEndedBanner } from '@/components/pages/sync/AccessEndedBanner';
+import { NumberChangesBanner } from '@/components/pages/sync/NumberChangesBanner';
+import { findSyncWarning } from '@/components/pages/sync/stateDescriptions';
+import { SyncSheet } from '@/components/pages/sync/SyncSheet';
 import { SPACING } from '@/constants/theme';
-import { useSyncState } from '@/services/redux/hooks';
+import { useAppDispatch, useAppSelector, useSyncState } from '@/services/redux/hooks';
+import { selectNumberChanges } from '@/services/redux/syncSelectors';
+import { returnToSignIn } from '@/services/redux/thunks/session';
 import type { ProjectParams } from '@/types/navigation';
 
-/** Says that the device is offline, or that the server refused changes. */
-export function SyncBanner({ projectId }: ProjectParams): ReactElement | null {
+/** The banners of a project's home: ended access or a sync problem, and changed numbers. */
+export function SyncBanner({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
-  const { connectionStatus, pendingCount, failedCount } = useSyncState(projectId);
-  if (failedCount === 0 && connectionStatus !== 'offline') return null;
+  const dispatch = useAppDispatch();
+  const [sheet, openSheet] = useSheet();
+  const state = useSyncState(projectId);
+  const numberChanges = useAppSelector((rootState) => selectNumberChanges(rootState, projectId));
+  const warning = findSyncWarning(state, t);
+  const hasNumberChanges = numberChanges.length > 0;
+  const warningAction =
+    state.connectionStatus === 'unauthorized'
+      ? { label: t('sync.signIn'), onPress: () => dispatch(returnToSignIn()) }
+      : { label: t('sync.details'), onPress: openSheet };
 
-  const offlineMessage =
-    pendingCount > 0
-      ? t('common.sync.pendingBanner', { count: pendingCount })
-      : t('common.sync.offlineBanner');
   return (
-    <View style={styles.container}>
-      {failedCount > 0 ? (
-        <Banner
-          tone="error"
-          icon="cloudError"
-          message={t('common.sync.failedBanner', { count: failedCount })}
-        />
-      ) : (
-        <Banner tone="warning" icon="cloudOff" message={offlineMessage} />
+    <>
+      {(state.isReadOnly || warning || hasNumberChanges) && (
+        <View style={styles.container}>
+          {state.isReadOnly ? (
+            <AccessEndedBanner projectId={projectId} onShowDetails={openSheet} />
+          ) : (
+            warning && <Banner {...warning} action={warningAction} />
+          )}
+          {hasNumberChanges && (
+            <NumberChangesBanner projectId={projectId} changes={numberChanges} />
+          )}
+        </View>
       )}
-    </View>
+      <SyncSheet {...sheet} projectId={projectId} />
+    </>
   );
 }
 
 const styles = StyleSheet.create({
-  container: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+  container: { gap: SPACING.sm, paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
 });

@@ -64,7 +64,7 @@ export class InspectorApp {
   }
 
   async waitUntilSynced() {
-    await expect(this.getButton(/^Synchroniser.*À jour$/)).toBeVisible();
+    await expect(this.getButton(/^Synchronisation\. État.*À jour$/)).toBeVisible();
   }
 
   /** Resolves to the code that the dev server mailed to `email`. */

@@ -16,7 +16,8 @@ export function CfcCodeField({
   value = '',
   onChangeText,
   error,
-}: Pick<TextFieldProps, 'value' | 'onChangeText' | 'error'>): ReactElement {
+  editable = true,
+}: Pick<TextFieldProps, 'value' | 'onChangeText' | 'error' | 'editable'>): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const entries = value.trim()
@@ -34,6 +35,7 @@ export function CfcCodeField({
         label={t('contractors.form.cfcCode')}
         placeholder={t('contractors.form.cfcPlaceholder')}
         autoCorrect={false}
+        editable={editable}
         value={value}
         onChangeText={onChangeText}
         error={error}
@@ -45,6 +47,7 @@ export function CfcCodeField({
               key={entry.code}
               label={joinParts([entry.code, entry[language]])}
               isSelected={entry.code === value.trim()}
+              isDisabled={!editable}
               onPress={() => selectCode(entry.code)}
             />
           ))}

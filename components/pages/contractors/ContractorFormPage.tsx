@@ -21,7 +21,7 @@ import { LANGUAGE_OPTIONS } from '@/constants/languages';
 import { buildCreation, buildUpdate } from '@/domain/changes';
 import { findRecord } from '@/domain/projectTables';
 import { i18n } from '@/locales';
-import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
+import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
 import type { StackParams } from '@/types/navigation';
 import { trimValues } from '@/utils/text';
@@ -44,6 +44,7 @@ export function ContractorFormPage({
   contractorId,
 }: StackParams['ContractorForm']): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const dispatch = useAppDispatch();
   const contractor = findRecord(useProjectTables(projectId).contractor, contractorId);
@@ -68,15 +69,21 @@ export function ContractorFormPage({
 
   if (contractorId && !contractor) return <MissingRecordScreen />;
   return (
-    <FormScreen title={contractor?.company ?? t('contractors.new')} form={form}>
+    <FormScreen
+      title={contractor?.company ?? t('contractors.new')}
+      form={form}
+      isReadOnly={isReadOnly}
+    >
       <TextField
         label={t('contractors.form.company')}
         autoCapitalize="words"
+        editable={!isReadOnly}
         {...getTextFieldProps(form, 'company')}
       />
-      <CfcCodeField {...getTextFieldProps(form, 'cfcCode')} />
+      <CfcCodeField editable={!isReadOnly} {...getTextFieldProps(form, 'cfcCode')} />
       <TextField
         label={t('contractors.form.email')}
+        editable={!isReadOnly}
         {...EMAIL_INPUT_PROPS}
         {...getTextFieldProps(form, 'email')}
       />
@@ -85,9 +92,10 @@ export function ContractorFormPage({
         label={t('contractors.form.language')}
         options={LANGUAGE_OPTIONS}
         value={form.values.language}
+        isDisabled={isReadOnly}
         onChange={(value) => form.setFieldValue('language', value)}
       />
-      {contractor && <ContractorLinkCard contractor={contractor} />}
+      {contractor && !isReadOnly && <ContractorLinkCard contractor={contractor} />}
     </FormScreen>
   );
 }

@@ -10,7 +10,7 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { type DefectCounts, getProgress } from '@/domain/defects';
-import { useAppDispatch } from '@/services/redux/hooks';
+import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { shareContractorLink } from '@/services/redux/thunks/contractors';
 import type { Contractor } from '@/types/records';
 import { joinParts } from '@/utils/text';
@@ -22,6 +22,7 @@ interface ContractorRowProps {
 
 export function ContractorRow({ contractor, counts }: ContractorRowProps): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(contractor.projectId);
   const navigation = useStackNavigation();
   const dispatch = useAppDispatch();
   const [shareLink] = useAsyncAction(() => dispatch(shareContractorLink(contractor)));
@@ -63,7 +64,7 @@ export function ContractorRow({ contractor, counts }: ContractorRowProps): React
           <DefectProgressBar counts={counts} />
         </View>
       </Touchable>
-      {contractor.linkActive && (
+      {contractor.linkActive && !isReadOnly && (
         <IconButton
           icon="share"
           color="link"

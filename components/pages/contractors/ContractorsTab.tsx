@@ -5,13 +5,14 @@ import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
 import { ListCard } from '@/components/common/ListCard';
+import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useLanguage } from '@/components/common/useLanguage';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { findCfcGroup, listContractors } from '@/domain/contractors';
 import { countDefects } from '@/domain/defects';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 import { groupBy } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
@@ -20,6 +21,7 @@ import { ContractorRow } from './ContractorRow';
 
 export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
@@ -34,6 +36,7 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
   }
 
   if (groups.length === 0) {
+    if (isReadOnly) return <ReadOnlyEmptyState illustration="contractor" />;
     return (
       <EmptyState
         illustration="contractor"
@@ -64,7 +67,9 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
           </Fragment>
         ))}
       </ScrollContent>
-      <FloatingAddButton label={t('contractors.new')} onPress={openContractorForm} />
+      {!isReadOnly && (
+        <FloatingAddButton label={t('contractors.new')} onPress={openContractorForm} />
+      )}
     </>
   );
 }

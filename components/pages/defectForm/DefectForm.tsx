@@ -18,7 +18,7 @@ import type { DefectContext } from '@/domain/defectCreation';
 import { getContractorLabel, getFloorLabel, getUnitLabel } from '@/domain/labels';
 import { listPhotoFiles } from '@/domain/photos';
 import { findRecord } from '@/domain/projectTables';
-import { useAppDispatch } from '@/services/redux/hooks';
+import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { discardFiles } from '@/services/redux/thunks/files';
 import type { StackParams } from '@/types/navigation';
 import type { Defect } from '@/types/records';
@@ -37,6 +37,7 @@ interface DefectFormProps {
 
 export function DefectForm({ context, params }: DefectFormProps): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(params.projectId);
   const language = useLanguage();
   const dispatch = useAppDispatch();
   const form = useDefectForm(context, params);
@@ -58,6 +59,7 @@ export function DefectForm({ context, params }: DefectFormProps): ReactElement {
       subtitle={joinParts([unit && getUnitLabel(unit, language), getFloorLabel(floor, language)])}
       form={form}
       isBusy={isPhotoBusy}
+      isReadOnly={isReadOnly}
       onDiscard={() => dispatch(discardFiles(listPhotoFiles(project.id, values.photos)))}
     >
       <PhotoField

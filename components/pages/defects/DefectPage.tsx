@@ -4,15 +4,17 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/common/Button';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useLanguage } from '@/components/common/useLanguage';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { DefectSyncStatus } from '@/components/pages/sync/DefectSyncStatus';
 import { formatDefectNumber, isOpen } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
-import { useDefectDetails } from '@/services/redux/hooks';
+import { useDefectDetails, useIsReadOnly } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import { formatDate } from '@/utils/dates';
 
@@ -20,6 +22,7 @@ import { DefectEvidence } from './DefectEvidence';
 
 export function DefectPage({ projectId, defectId }: StackParams['Defect']): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
   const details = useDefectDetails(projectId).find(({ defect }) => defect.id === defectId);
@@ -35,17 +38,22 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
         />
       }
       footer={
-        isOpen(defect) && (
-          <Button
-            icon="clipboardCheck"
-            label={t('reinspection.start')}
-            isExpanded
-            onPress={() => navigation.navigate('Reinspection', { projectId, defectId })}
-          />
+        isReadOnly ? (
+          <ReadOnlyNotice />
+        ) : (
+          isOpen(defect) && (
+            <Button
+              icon="clipboardCheck"
+              label={t('reinspection.start')}
+              isExpanded
+              onPress={() => navigation.navigate('Reinspection', { projectId, defectId })}
+            />
+          )
         )
       }
     >
       <ScrollContent>
+        <DefectSyncStatus details={details} />
         <DefectEvidence details={details} />
         <ListCard>
           {defect.dueDate ? (

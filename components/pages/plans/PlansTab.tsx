@@ -5,6 +5,7 @@ import { Button } from '@/components/common/Button';
 import { Card } from '@/components/common/Card';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
+import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -15,7 +16,7 @@ import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { findCurrentPlan } from '@/domain/plans';
 import { findRecord } from '@/domain/projectTables';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
@@ -25,6 +26,7 @@ import { PlanCard } from './PlanCard';
 
 export function PlansTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
@@ -46,6 +48,7 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
   }
 
   if (floors.every(({ plan }) => !plan)) {
+    if (isReadOnly) return <ReadOnlyEmptyState illustration="plan" />;
     return (
       <EmptyState
         illustration="plan"
@@ -80,7 +83,7 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
           </>
         )}
       </ScrollContent>
-      <FloatingAddButton label={t('plans.import.title')} onPress={openImport} />
+      {!isReadOnly && <FloatingAddButton label={t('plans.import.title')} onPress={openImport} />}
     </>
   );
 }

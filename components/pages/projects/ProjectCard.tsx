@@ -20,20 +20,17 @@ export function ProjectCard({ project }: { project: Project }): ReactElement {
   const counts = countDefects(Object.values(useProjectTables(project.id).defect));
 
   return (
-    <Touchable
-      onPress={() => navigation.navigate('ProjectHome', { projectId: project.id })}
-      style={styles.card}
-    >
-      {project.photoKey ? (
-        <StoredImage projectId={project.id} fileKey={project.photoKey} style={styles.photo} />
-      ) : (
-        <View style={styles.missingPhoto}>
-          <Icon name="building" size={40} color="primary" />
-        </View>
-      )}
-      <View style={styles.body}>
-        <View style={styles.titleRow}>
-          <View style={styles.titles}>
+    <View style={styles.card}>
+      <Touchable onPress={() => navigation.navigate('ProjectHome', { projectId: project.id })}>
+        {project.photoKey ? (
+          <StoredImage projectId={project.id} fileKey={project.photoKey} style={styles.photo} />
+        ) : (
+          <View style={styles.missingPhoto}>
+            <Icon name="building" size={40} color="primary" />
+          </View>
+        )}
+        <View style={styles.body}>
+          <View>
             <Text variant="heading" numberOfLines={2}>
               {project.name}
             </Text>
@@ -43,15 +40,16 @@ export function ProjectCard({ project }: { project: Project }): ReactElement {
               </Text>
             ) : null}
           </View>
-          <SyncBadge projectId={project.id} />
+          <Text color="secondaryText">
+            <Text variant="label">{`${counts.openCount}/${counts.totalCount}`}</Text>{' '}
+            {t('projects.openDefects')}
+          </Text>
+          <DefectProgressBar counts={counts} />
         </View>
-        <Text color="secondaryText">
-          <Text variant="label">{`${counts.openCount}/${counts.totalCount}`}</Text>{' '}
-          {t('projects.openDefects')}
-        </Text>
-        <DefectProgressBar counts={counts} />
-      </View>
-    </Touchable>
+      </Touchable>
+      {/* The list recycles cards, and an open sheet must not pass to another project. */}
+      <SyncBadge key={project.id} project={project} />
+    </View>
   );
 }
 
@@ -85,8 +83,6 @@ const styles = StyleSheet.create({
     backgroundColor: COLORS.primaryTile,
   },
   body: { gap: SPACING.sm, padding: SPACING.lg, paddingTop: SPACING.md },
-  titleRow: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
-  titles: { flex: 1 },
   skeletonBlock: { backgroundColor: COLORS.divider },
   skeletonLine: { height: 16, borderRadius: RADII.tag },
 });

@@ -1,5 +1,6 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { Keyboard } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
@@ -9,17 +10,18 @@ import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 const MAX_LENGTH = FIELD_LIMITS.DefectFields.reinspectionNote;
 
 interface ReasonSheetProps extends SheetState {
+  isSaving: boolean;
   onConfirm(note: string): void;
 }
 
-/** Asks why a fix is non-compliant. */
-export function ReasonSheet({ onConfirm, ...sheet }: ReasonSheetProps): ReactElement {
+/** Asks why a fix is non-compliant. Stays open after `onConfirm`, since saving can fail. */
+export function ReasonSheet({ isSaving, onConfirm, ...sheet }: ReasonSheetProps): ReactElement {
   const { t } = useTranslation();
   const [note, setNote] = useState('');
   const isTooLong = note.length > MAX_LENGTH;
 
   function confirmReason(): void {
-    sheet.onClose();
+    Keyboard.dismiss();
     onConfirm(note.trim());
   }
 
@@ -40,6 +42,7 @@ export function ReasonSheet({ onConfirm, ...sheet }: ReasonSheetProps): ReactEle
       <Button
         label={t('reinspection.reason.confirm')}
         isDisabled={isTooLong}
+        isLoading={isSaving}
         onPress={confirmReason}
       />
     </Sheet>

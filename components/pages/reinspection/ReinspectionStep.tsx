@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -18,7 +19,7 @@ import { PhotoField } from '@/components/pages/photos/PhotoField';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { type DraftPhoto, listPhotoFiles } from '@/domain/photos';
 import { buildReinspectionChanges, type ReinspectionResult } from '@/domain/reinspection';
-import { useAppDispatch } from '@/services/redux/hooks';
+import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { discardFiles } from '@/services/redux/thunks/files';
 import { saveChanges } from '@/services/redux/thunks/records';
 
@@ -48,6 +49,7 @@ export function ReinspectionStep({
   const [isPhotoBusy, setIsPhotoBusy] = useState(false);
   const [isInputDelayed, setIsInputDelayed] = useState(true);
   const { projectId } = details.defect;
+  const isReadOnly = useIsReadOnly(projectId);
   const photoFiles = listPhotoFiles(projectId, photos);
   const hasPhotos = photos.length > 0 || isPhotoBusy;
 
@@ -97,18 +99,26 @@ export function ReinspectionStep({
   );
 
   return (
-    <Screen header={header} footer={footer}>
+    <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
       <ScrollContent>
         <DefectEvidence details={details} />
-        <SectionHeader title={t('reinspection.photos')} />
-        <PhotoField
-          projectId={projectId}
-          photos={photos}
-          onChange={setPhotos}
-          onBusyChange={setIsPhotoBusy}
-        />
+        {!isReadOnly && (
+          <>
+            <SectionHeader title={t('reinspection.photos')} />
+            <PhotoField
+              projectId={projectId}
+              photos={photos}
+              onChange={setPhotos}
+              onBusyChange={setIsPhotoBusy}
+            />
+          </>
+        )}
       </ScrollContent>
-      <ReasonSheet {...reasonSheet} onConfirm={(note) => saveResult('noncompliant', note)} />
+      <ReasonSheet
+        {...reasonSheet}
+        isSaving={isSaving}
+        onConfirm={(note) => saveResult('noncompliant', note)}
+      />
       <DiscardGuard
         hasUnsavedChanges={hasPhotos}
         onDiscard={() => dispatch(discardFiles(photoFiles))}

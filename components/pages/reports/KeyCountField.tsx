@@ -12,22 +12,26 @@ const MAX_COUNT = 999;
 
 interface KeyCountFieldProps {
   label: string;
-  initialCount: number;
-  onChange(count: number): void;
+  savedCount: number;
+  /** Resolves once the write has succeeded or failed. */
+  onChange(count: number): Promise<void>;
 }
 
 /** A count from 1 to 999, stepped or typed. */
-export function KeyCountField({ label, initialCount, onChange }: KeyCountFieldProps): ReactElement {
+export function KeyCountField({ label, savedCount, onChange }: KeyCountFieldProps): ReactElement {
   const { t } = useTranslation();
-  const [count, setCount] = useState(initialCount);
+  // Shown only during its write, so that a count that was not saved does not stay on screen.
+  const [pendingCount, setPendingCount] = useState<number | null>(null);
+  const count = pendingCount ?? savedCount;
   // While the field is being retyped, the last count stays saved.
   const [isEmpty, setIsEmpty] = useState(false);
 
-  function changeCount(nextCount: number): void {
+  async function changeCount(nextCount: number): Promise<void> {
     if (!Number.isInteger(nextCount) || nextCount < 1 || nextCount > MAX_COUNT) return;
     setIsEmpty(false);
-    setCount(nextCount);
-    onChange(nextCount);
+    setPendingCount(nextCount);
+    await onChange(nextCount);
+    setPendingCount((latestCount) => (latestCount === nextCount ? null : latestCount));
   }
 
   return (

@@ -17,8 +17,8 @@ export function KeysSheet({ editor }: EditorProps): ReactElement {
   const { report, saveFields } = editor;
   const sheet = editor.getSheetState('keys');
 
-  function setCount(label: string, count: number): void {
-    saveFields(({ keys }) => ({ keys: upsertEntry(keys, { label, count }) }));
+  function setCount(label: string, count: number): Promise<void> {
+    return saveFields(({ keys }) => ({ keys: upsertEntry(keys, { label, count }) }));
   }
 
   return (
@@ -31,7 +31,7 @@ export function KeysSheet({ editor }: EditorProps): ReactElement {
         >
           <KeyCountField
             label={translateTerm(label, language)}
-            initialCount={count}
+            savedCount={count}
             onChange={(nextCount) => setCount(label, nextCount)}
           />
         </EntryRow>

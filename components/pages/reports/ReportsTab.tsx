@@ -5,12 +5,13 @@ import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
 import { ListCard } from '@/components/common/ListCard';
+import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { listReports } from '@/domain/reports';
-import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
+import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import { createReport } from '@/services/redux/thunks/reportEditing';
 import type { ProjectParams } from '@/types/navigation';
 import { groupBy } from '@/utils/collections';
@@ -21,6 +22,7 @@ const STATUSES = ['draft', 'signed'] as const;
 
 export function ReportsTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
   const reportsByStatus = groupBy(listReports(useProjectTables(projectId)), ({ status }) => status);
@@ -33,6 +35,7 @@ export function ReportsTab({ projectId }: ProjectParams): ReactElement {
   }
 
   if (reportsByStatus.size === 0) {
+    if (isReadOnly) return <ReadOnlyEmptyState illustration="report" />;
     return (
       <EmptyState
         illustration="report"
@@ -57,7 +60,7 @@ export function ReportsTab({ projectId }: ProjectParams): ReactElement {
           </Fragment>
         ))}
       </ScrollContent>
-      <FloatingAddButton label={t('reports.new')} onPress={createDraft} />
+      {!isReadOnly && <FloatingAddButton label={t('reports.new')} onPress={createDraft} />}
     </>
   );
 }

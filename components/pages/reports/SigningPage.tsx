@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { EmptyState } from '@/components/common/EmptyState';
 import { IconButton } from '@/components/common/IconButton';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useFileUri } from '@/components/common/useFileUri';
 import { useSheet } from '@/components/common/useSheet';
 import { Header } from '@/components/layout/Header';
@@ -18,7 +19,7 @@ import { SignatureSheet } from '@/components/pages/signing/SignatureSheet';
 import { SigningFooter } from '@/components/pages/signing/SigningFooter';
 import { countSignatories } from '@/domain/reportReadiness';
 import { getPdfFile, getPreviewPageCount, listSignatories } from '@/domain/reports';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
 import type { FileReference } from '@/types/sync';
@@ -39,6 +40,7 @@ interface SigningContentProps {
 
 function SigningContent({ report, previewFile }: SigningContentProps): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(report.projectId);
   const openPdfDocument = useOpenPdfDocument();
   const preview = useFileUri(previewFile);
   const signatories = listSignatories(useProjectTables(report.projectId), report.id);
@@ -97,12 +99,13 @@ function SigningContent({ report, previewFile }: SigningContentProps): ReactElem
     />
   );
   return (
-    <Screen header={header} footer={footer}>
+    <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
       <PreviewPageList
         ref={listRef}
         uri={preview.uri}
         report={report}
         signatories={signatories}
+        isReadOnly={isReadOnly}
         onPageChange={setPageIndex}
         onSelectSignatory={selectSignatory}
       />

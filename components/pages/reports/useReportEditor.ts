@@ -23,8 +23,8 @@ type SheetName =
 export interface ReportEditor extends ReportState {
   report: Report;
   isEditable: boolean;
-  /** Saves at once; a failure is shown as a toast. */
-  saveFields(getFields: ReportUpdater): void;
+  /** Saves at once; a failure is shown as a toast, and the promise still resolves. */
+  saveFields(getFields: ReportUpdater): Promise<void>;
   getSheetState(name: SheetName): SheetState;
   /** Returns a row's `onPress`, which is `undefined` while the report is not editable. */
   getSheetOpener(name: SheetName): (() => void) | undefined;
@@ -45,7 +45,7 @@ export function useReportEditor(report: Report, isBuildingPreview: boolean): Rep
     ...state,
     report,
     isEditable,
-    saveFields: (getFields) => void dispatch(updateReport(report, getFields)).catch(showErrorToast),
+    saveFields: (getFields) => dispatch(updateReport(report, getFields)).catch(showErrorToast),
     getSheetState: (name) => ({
       isOpen: isEditable && openSheetName === name,
       // A sheet calls this again after its closing animation, when another may be open.

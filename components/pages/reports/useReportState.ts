@@ -5,7 +5,7 @@ import { listPrintedDefects } from '@/domain/reportAnnex';
 import { findReadOnlyReason, hasSignature, type ReadOnlyReason } from '@/domain/reportReadiness';
 import { listSignatories } from '@/domain/reports';
 import { listOpenDefectsInScope } from '@/domain/reportScope';
-import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectTables, Report, Signatory } from '@/types/records';
 
 export interface ReportState {
@@ -19,6 +19,7 @@ export interface ReportState {
 export function useReportState(report: Report): ReportState {
   const tables = useProjectTables(report.projectId);
   const userId = useAppSelector(({ session }) => session.user?.id);
+  const isProjectReadOnly = useIsReadOnly(report.projectId);
   return useMemo(
     () => ({
       tables,
@@ -26,8 +27,8 @@ export function useReportState(report: Report): ReportState {
       defects: hasSignature(tables, report)
         ? listPrintedDefects(tables, report)
         : listOpenDefectsInScope(tables, report),
-      readOnlyReason: findReadOnlyReason(tables, report, userId),
+      readOnlyReason: findReadOnlyReason(tables, report, userId, isProjectReadOnly),
     }),
-    [tables, report, userId],
+    [tables, report, userId, isProjectReadOnly],
   );
 }

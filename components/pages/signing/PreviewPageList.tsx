@@ -30,6 +30,7 @@ interface PreviewPageListProps {
   uri: string;
   report: Report;
   signatories: Signatory[];
+  isReadOnly: boolean;
   onPageChange(pageIndex: number): void;
   onSelectSignatory(signatoryId: string): void;
 }
@@ -39,6 +40,7 @@ export function PreviewPageList({
   uri,
   report,
   signatories,
+  isReadOnly,
   onPageChange,
   onSelectSignatory,
 }: PreviewPageListProps): ReactElement {
@@ -73,7 +75,7 @@ export function PreviewPageList({
         signatory={signatory}
         box={box}
         scale={scale}
-        isDisabled={!canSign(signatory, signatories)}
+        isDisabled={isReadOnly || !canSign(signatory, signatories)}
         onPress={() => onSelectSignatory(signatory.id)}
       />
     );

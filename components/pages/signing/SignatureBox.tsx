@@ -13,7 +13,7 @@ import type { Signatory } from '@/types/records';
 import { SignaturePath } from './SignaturePath';
 
 const STATUS_KEYS = {
-  pending: 'reports.signing.tapToSign',
+  pending: 'reports.signing.unsigned',
   signed: 'reports.statuses.signed',
   absent: 'reportPdf.signatureStatuses.absent',
   declined: 'reportPdf.signatureStatuses.declined',
@@ -38,8 +38,10 @@ export function SignatureBox({
 }: SignatureBoxProps): ReactElement {
   const { t } = useTranslation();
   const { name, signatureStatus, signatureSvg } = signatory;
-  const isPending = signatureStatus === 'pending';
-  const statusText = t(STATUS_KEYS[signatureStatus]);
+  const isAwaitingSignature = signatureStatus === 'pending' && !isDisabled;
+  const statusText = t(
+    isAwaitingSignature ? 'reports.signing.tapToSign' : STATUS_KEYS[signatureStatus],
+  );
   const size = { width: box.width * scale, height: box.height * scale };
 
   return (
@@ -49,7 +51,7 @@ export function SignatureBox({
       onPress={() => onPress()}
       style={[
         styles.box,
-        isPending && styles.pendingBox,
+        isAwaitingSignature && styles.pendingBox,
         { left: box.x * scale, top: box.y * scale, ...size },
       ]}
     >
@@ -63,7 +65,7 @@ export function SignatureBox({
       ) : (
         <Text
           variant="captionMedium"
-          color={isPending ? 'link' : 'secondaryText'}
+          color={isAwaitingSignature ? 'link' : 'secondaryText'}
           style={styles.text}
         >
           {statusText}

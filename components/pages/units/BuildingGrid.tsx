@@ -11,11 +11,12 @@ import { getFloorLabel, getShortFloorLabel } from '@/domain/labels';
 import type { ProjectTables } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 
-import { AddUnitCell, UnitCell } from './UnitCell';
+import { AddUnitCell, EmptyFloorCell, UnitCell } from './UnitCell';
 
 interface BuildingGridProps {
   tables: ProjectTables;
-  onAddUnit(floorId: string): void;
+  /** Omitted for a read-only project. */
+  onAddUnit?(floorId: string): void;
 }
 
 /** One row of units for each floor, the highest floor first. */
@@ -49,7 +50,8 @@ export function BuildingGrid({ tables, onAddUnit }: BuildingGridProps): ReactEle
                 counts={countDefects(defectsByUnitId.get(unit.id) ?? [])}
               />
             ))}
-            {units.length === 0 && (
+            {units.length === 0 && !onAddUnit && <EmptyFloorCell />}
+            {units.length === 0 && onAddUnit && (
               <AddUnitCell
                 floorLabel={getFloorLabel(floor, language)}
                 onPress={() => onAddUnit(floor.id)}

@@ -11,11 +11,12 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { SPACING } from '@/constants/theme';
 import { countDefects } from '@/domain/defects';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 
 export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const navigation = useStackNavigation();
   const counts = countDefects(Object.values(useProjectTables(projectId).defect));
   const { totalCount, openCount, overdueCount, unassignedCount, compliantCount, fixReportedCount } =
@@ -61,7 +62,9 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
             icon="clipboardCheck"
             tone="warning"
             title={t('units.summary.fixesToCheck', { count: fixReportedCount })}
-            onPress={() => navigation.navigate('Reinspection', { projectId })}
+            onPress={
+              isReadOnly ? undefined : () => navigation.navigate('Reinspection', { projectId })
+            }
           />
         </ListCard>
       )}

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
@@ -50,13 +50,24 @@ export function AddUnitCell({ floorLabel, onPress }: AddUnitCellProps): ReactEle
     <Touchable
       aria-label={t('units.addApartmentTo', { floor: floorLabel })}
       onPress={onPress}
-      style={[styles.cell, styles.none, styles.addCell]}
+      style={[styles.cell, styles.none, styles.centeredCell]}
     >
       <Icon name="add" size={16} color="link" />
       <Text variant="label" color="link">
         {t('units.apartment')}
       </Text>
     </Touchable>
+  );
+}
+
+export function EmptyFloorCell(): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <View style={[styles.cell, styles.none, styles.centeredCell]}>
+      <Text variant="caption" color="secondaryText">
+        {t('units.noApartment')}
+      </Text>
+    </View>
   );
 }
 
@@ -77,7 +88,7 @@ const styles = StyleSheet.create({
   open: { backgroundColor: COLORS.background },
   done: { backgroundColor: COLORS.successTint },
   count: { flexGrow: 1, marginBottom: 6 },
-  addCell: {
+  centeredCell: {
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',

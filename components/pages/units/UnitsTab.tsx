@@ -4,10 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { LinkButton } from '@/components/common/LinkButton';
+import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useSheet } from '@/components/common/useSheet';
 import { ScrollContent } from '@/components/layout/ScrollContent';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 
 import { BuildingGrid } from './BuildingGrid';
@@ -16,18 +17,21 @@ import { ProjectSummary } from './ProjectSummary';
 
 export function UnitsTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const tables = useProjectTables(projectId);
   const [sheet, openSheet] = useSheet();
   const [floorId, setFloorId] = useState<string | null>(null);
+  const isEmpty = Object.keys(tables.floor).length === 0;
 
   function openSheetForFloor(selectedFloorId: string): void {
     setFloorId(selectedFloorId);
     openSheet();
   }
 
+  if (isEmpty && isReadOnly) return <ReadOnlyEmptyState illustration="building" />;
   return (
     <>
-      {Object.keys(tables.floor).length === 0 ? (
+      {isEmpty ? (
         <EmptyState
           illustration="building"
           title={t('units.empty.title')}
@@ -41,15 +45,17 @@ export function UnitsTab({ projectId }: ProjectParams): ReactElement {
           <SectionHeader
             title={t('units.building')}
             action={
-              <LinkButton
-                icon="add"
-                label={t('common.add')}
-                accessibilityLabel={t('units.addToBuilding')}
-                onPress={openSheet}
-              />
+              !isReadOnly && (
+                <LinkButton
+                  icon="add"
+                  label={t('common.add')}
+                  accessibilityLabel={t('units.addToBuilding')}
+                  onPress={openSheet}
+                />
+              )
             }
           />
-          <BuildingGrid tables={tables} onAddUnit={openSheetForFloor} />
+          <BuildingGrid tables={tables} onAddUnit={isReadOnly ? undefined : openSheetForFloor} />
         </ScrollContent>
       )}
       <BuildingSheet

@@ -8,9 +8,10 @@ import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectRow } from '@/components/pages/defects/DefectRow';
-import { SPACING } from '@/constants/theme';
+import { SIZES, SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { getRoomName } from '@/domain/labels';
+import { useIsReadOnly } from '@/services/redux/hooks';
 import type { Room } from '@/types/records';
 
 interface RoomCardProps {
@@ -23,6 +24,7 @@ export function RoomCard({ room, defects }: RoomCardProps): ReactElement {
   const navigation = useStackNavigation();
   const name = getRoomName(room, useLanguage());
   const { id: roomId, projectId, unitId } = room;
+  const isReadOnly = useIsReadOnly(projectId);
 
   return (
     <ListCard>
@@ -30,12 +32,14 @@ export function RoomCard({ room, defects }: RoomCardProps): ReactElement {
         <Text role="heading" variant="heading" style={styles.name}>
           {name}
         </Text>
-        <LinkButton
-          icon="add"
-          label={t('units.walkThrough.defect')}
-          accessibilityLabel={t('units.walkThrough.addDefectTo', { room: name })}
-          onPress={() => navigation.navigate('DefectForm', { projectId, unitId, roomId })}
-        />
+        {!isReadOnly && (
+          <LinkButton
+            icon="add"
+            label={t('units.walkThrough.defect')}
+            accessibilityLabel={t('units.walkThrough.addDefectTo', { room: name })}
+            onPress={() => navigation.navigate('DefectForm', { projectId, unitId, roomId })}
+          />
+        )}
       </View>
       {defects.map((details) => (
         <DefectRow key={details.defect.id} details={details} />
@@ -45,6 +49,11 @@ export function RoomCard({ room, defects }: RoomCardProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  header: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md },
+  header: {
+    minHeight: SIZES.touchTarget,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACING.md,
+  },
   name: { flex: 1, paddingVertical: SPACING.sm },
 });

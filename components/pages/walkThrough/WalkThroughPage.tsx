@@ -4,6 +4,8 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { IconButton } from '@/components/common/IconButton';
+import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useLanguage } from '@/components/common/useLanguage';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
@@ -14,7 +16,7 @@ import { listRooms } from '@/domain/building';
 import { countDefects } from '@/domain/defects';
 import { getFloorLabel, getUnitLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
-import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
+import { useDefectDetails, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import { joinParts } from '@/utils/text';
 
@@ -23,6 +25,7 @@ import { RoomCreator } from './RoomCreator';
 
 export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough']): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
@@ -68,7 +71,7 @@ export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough'
   );
 
   return (
-    <Screen header={header} footer={footer}>
+    <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
       <ScrollContent>
         {rooms.map((room) => (
           <RoomCard
@@ -77,8 +80,9 @@ export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough'
             defects={defects.filter(({ defect }) => defect.roomId === room.id)}
           />
         ))}
-        <RoomCreator unit={unit} />
-        {rooms.length === 0 && (
+        {!isReadOnly && <RoomCreator unit={unit} />}
+        {rooms.length === 0 && isReadOnly && <ReadOnlyEmptyState illustration="plan" />}
+        {rooms.length === 0 && !isReadOnly && (
           <EmptyState
             illustration="plan"
             title={t('units.walkThrough.empty.title')}

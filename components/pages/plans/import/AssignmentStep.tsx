@@ -2,12 +2,13 @@ import { type ReactElement, type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useSheet } from '@/components/common/useSheet';
 import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Screen } from '@/components/layout/Screen';
 import { assignPage, getInitialAssignments } from '@/domain/planAssignments';
 import type { SourceDocument } from '@/services/plans/sourceDocument';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 
 import { FloorSheet } from './FloorSheet';
 import { ImportProgress } from './ImportProgress';
@@ -29,6 +30,7 @@ export function AssignmentStep({
   onPickFile,
 }: AssignmentStepProps): ReactElement {
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const tables = useProjectTables(projectId);
   const [initialAssignments] = useState(() => getInitialAssignments(tables, source.pageCount));
   const [assignments, setAssignments] = useState(initialAssignments);
@@ -70,13 +72,13 @@ export function AssignmentStep({
   );
 
   return (
-    <Screen header={header} footer={footer}>
+    <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
       <PageGrid
         // While the screen closes, the live tables would announce the revision after the saved one.
         tables={isImporting ? tablesBeforeImport : tables}
         source={source}
         assignments={assignments}
-        isDisabled={isImporting}
+        isDisabled={isImporting || isReadOnly}
         onPressPage={selectPage}
       />
       <FloorSheet

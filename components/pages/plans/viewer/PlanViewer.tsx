@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
+import { showToast } from '@/components/common/toast';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
@@ -10,7 +11,7 @@ import { DefectRow } from '@/components/pages/defects/DefectRow';
 import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import { listPlacedDefects } from '@/domain/plans';
-import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
+import { useDefectDetails, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
@@ -34,6 +35,7 @@ export function PlanViewer({
 }: PlanViewerProps): ReactElement {
   const { id: planId, projectId, revision } = plan;
   const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
   const navigation = useStackNavigation();
   const { device } = useAdapters();
   const tables = useProjectTables(projectId);
@@ -49,10 +51,11 @@ export function PlanViewer({
 
   const openDefectForm = useCallback(
     ({ x, y }: Point) => {
+      if (isReadOnly) return showToast('info', t('common.readOnly.notice'));
       device.playHaptic('impact');
       navigation.navigate('DefectForm', { projectId, unitId, position: { planId, x, y } });
     },
-    [device, navigation, projectId, unitId, planId],
+    [isReadOnly, t, device, navigation, projectId, unitId, planId],
   );
 
   const subtitle = joinParts([
@@ -84,7 +87,7 @@ export function PlanViewer({
             <DefectRow details={selectedDetails} showsLocation />
           </FloatingPanel>
         )}
-        {defectCount === 0 && (
+        {defectCount === 0 && !isReadOnly && (
           <FloatingPanel>
             <LongPressHint />
           </FloatingPanel>

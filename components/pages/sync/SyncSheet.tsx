@@ -1,0 +1,67 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Button } from '@/components/common/Button';
+import { Sheet, type SheetState } from '@/components/common/Sheet';
+import { useAsyncAction } from '@/components/common/useAsyncAction';
+import {
+  useAppDispatch,
+  useAppSelector,
+  useIsReadOnly,
+  useProjectTables,
+} from '@/services/redux/hooks';
+import { selectFailedEntries } from '@/services/redux/syncSelectors';
+import { syncRecords } from '@/services/redux/thunks/records';
+import { returnToSignIn } from '@/services/redux/thunks/session';
+import type { ProjectParams } from '@/types/navigation';
+
+import { FailedEntrySection } from './FailedEntrySection';
+import { mergeQueues } from './queueEntries';
+import { SyncStatusRows } from './SyncStatusRows';
+import { UnsentEntrySection } from './UnsentEntrySection';
+
+type SyncSheetProps = SheetState & ProjectParams;
+
+/** The sync state of one project, and its failed changes and files. */
+export function SyncSheet({ projectId, ...sheet }: SyncSheetProps): ReactElement {
+  const { t } = useTranslation();
+  const project = useProjectTables(projectId).project[projectId];
+  return (
+    <Sheet {...sheet} title={t('sync.title')} subtitle={project?.name}>
+      <SyncSheetContent projectId={projectId} onClose={sheet.onClose} />
+    </Sheet>
+  );
+}
+
+function SyncSheetContent({ projectId, onClose }: Omit<SyncSheetProps, 'isOpen'>): ReactElement {
+  const { t } = useTranslation();
+  const dispatch = useAppDispatch();
+  const isReadOnly = useIsReadOnly(projectId);
+  const isUnauthorized = useAppSelector(({ sync }) => sync.connectionStatus === 'unauthorized');
+  const entries = mergeQueues(useAppSelector((state) => selectFailedEntries(state, projectId)));
+  const [syncNow, isSyncing] = useAsyncAction(() => dispatch(syncRecords()));
+  const [openSignIn] = useAsyncAction(async () => {
+    onClose();
+    await dispatch(returnToSignIn());
+  });
+  const hasEntries = entries.length > 0;
+
+  return (
+    <>
+      <SyncStatusRows projectId={projectId} />
+      {isUnauthorized ? (
+        <Button label={t('sync.signIn')} onPress={openSignIn} />
+      ) : (
+        <Button
+          label={t('sync.syncNow')}
+          icon="arrowSync"
+          variant={hasEntries ? 'secondary' : 'primary'}
+          isLoading={isSyncing}
+          onPress={syncNow}
+        />
+      )}
+      {hasEntries && isReadOnly && <UnsentEntrySection entries={entries} />}
+      {hasEntries && !isReadOnly && <FailedEntrySection projectId={projectId} entries={entries} />}
+    </>
+  );
+}

@@ -1,0 +1,84 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { Banner } from '@/components/common/Banner';
+import { ListRow } from '@/components/common/ListRow';
+import { ProgressBar } from '@/components/common/ProgressBar';
+import { SPACING } from '@/constants/theme';
+import { useSyncState } from '@/services/redux/hooks';
+import type { ProjectParams } from '@/types/navigation';
+import type { UploadProgress } from '@/types/sync';
+
+import {
+  ACCESS_ENDED_STYLE,
+  CONNECTION_STYLES,
+  countPendingEntries,
+  describeEndedAccess,
+  describeLastSync,
+  describeOfflineReadiness,
+  describePendingEntries,
+} from './stateDescriptions';
+
+/** The connection, the last sync, what is waiting, and the readiness for offline use. */
+export function SyncStatusRows({ projectId }: ProjectParams): ReactElement {
+  const { t } = useTranslation();
+  const state = useSyncState(projectId);
+  const { connectionStatus, uploadProgress, isReadyOffline } = state;
+
+  if (state.isReadOnly) {
+    return (
+      <Banner
+        {...ACCESS_ENDED_STYLE}
+        title={t('sync.accessEnded.title')}
+        message={describeEndedAccess(state, t)}
+      />
+    );
+  }
+  return (
+    <>
+      <Banner
+        {...CONNECTION_STYLES[connectionStatus]}
+        title={t(`sync.statuses.${connectionStatus}`)}
+        message={t(`sync.explanations.${connectionStatus}`)}
+      />
+      <View>
+        <ListRow
+          icon="clock"
+          title={t('sync.lastSync.title')}
+          subtitle={describeLastSync(state.lastSyncedAt, t)}
+        />
+        <ListRow
+          icon="cloudUpload"
+          tone={countPendingEntries(state) > 0 ? 'warning' : 'primary'}
+          title={t('sync.pending.title')}
+          subtitle={describePendingEntries(state, t)}
+        />
+        {uploadProgress && <UploadProgressBar {...uploadProgress} />}
+        <ListRow
+          icon={isReadyOffline ? 'phoneCheck' : 'cloudDownload'}
+          tone={isReadyOffline ? 'success' : 'warning'}
+          title={t('sync.offlineUse.title')}
+          subtitle={describeOfflineReadiness(state, t)}
+        />
+      </View>
+    </>
+  );
+}
+
+function UploadProgressBar({ completedCount, totalCount, fraction }: UploadProgress): ReactElement {
+  const { t } = useTranslation();
+  const fileNumber = Math.min(completedCount + 1, totalCount);
+  return (
+    <ProgressBar
+      label={t('sync.pending.progress', { fileNumber, fileCount: totalCount })}
+      fraction={fraction}
+      style={styles.progress}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  // Aligned with the texts of the rows.
+  progress: { marginLeft: 48, marginBottom: SPACING.md },
+});

@@ -1,0 +1,149 @@
+import type { ParseKeys } from 'i18next';
+
+import { formatDefectNumber } from '@/domain/defects';
+import { getDefectTitle, getFloorLabel, getRoomName, getUnitLabel } from '@/domain/labels';
+import { getScopeLabel } from '@/domain/reportScope';
+import { i18n } from '@/locales';
+import type { Schemas } from '@/types/api';
+import type {
+  EntityName,
+  EntityRecord,
+  Language,
+  ProjectTables,
+  WritableEntity,
+} from '@/types/records';
+import type { FileReference, RecordChange } from '@/types/sync';
+
+import { getChangeKind, isChange } from './queueEntries';
+
+const REASON_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>> = {
+  already_member: 'sync.reasons.alreadyMember',
+  defect_closed: 'sync.reasons.defectClosed',
+  encrypted_pdf: 'sync.reasons.encryptedPdf',
+  file_conflict: 'sync.reasons.fileConflict',
+  file_not_found: 'sync.reasons.fileNotFound',
+  file_not_uploaded: 'sync.reasons.fileNotUploaded',
+  id_conflict: 'sync.reasons.idConflict',
+  invitation_limit_reached: 'sync.reasons.invitationLimitReached',
+  member_limit_reached: 'sync.reasons.memberLimitReached',
+  member_without_account: 'common.errors.memberWithoutAccount',
+  not_project_owner: 'common.errors.notProjectOwner',
+  not_report_author: 'sync.reasons.notReportAuthor',
+  owns_projects: 'common.errors.ownsProjects',
+  parent_missing: 'sync.reasons.parentMissing',
+  payload_too_large: 'sync.reasons.tooLarge',
+  project_not_found: 'common.errors.projectNotFound',
+  record_in_use: 'sync.reasons.recordInUse',
+  record_not_found: 'sync.reasons.recordNotFound',
+  report_incomplete: 'sync.reasons.reportIncomplete',
+  report_locked: 'sync.reasons.reportLocked',
+  unsupported_file: 'sync.reasons.unsupportedFile',
+  validation_failed: 'sync.reasons.invalidValue',
+};
+
+/** The fallback covers protocol errors and the codes of a newer server. */
+export function getReasonKey(errorCode: Schemas['ErrorCode'] | undefined): ParseKeys {
+  return (errorCode && REASON_KEYS_BY_ERROR_CODE[errorCode]) ?? 'sync.reasons.other';
+}
+
+/** A photo is named after its defect, a plan after its floor, and a report after its scope. */
+function getRecordName(
+  { entity, record }: EntityRecord,
+  tables: ProjectTables,
+  language: Language,
+): string {
+  const quoteText = (text: string): string => i18n.t('defects.quote', { text, lng: language });
+  switch (entity) {
+    case 'project':
+    case 'signatory':
+      return quoteText(record.name);
+    case 'project_member':
+      return record.email;
+    case 'contractor':
+      return quoteText(record.company);
+    case 'floor':
+      return quoteText(getFloorLabel(record, language));
+    case 'unit':
+      return quoteText(getUnitLabel(record, language));
+    case 'room':
+      return quoteText(getRoomName(record, language));
+    case 'plan':
+      return findRecordName('floor', record.floorId, tables, language);
+    case 'defect':
+      return `${formatDefectNumber(record)} ${quoteText(getDefectTitle(record, language))}`;
+    case 'photo':
+      return findRecordName('defect', record.defectId, tables, language);
+    case 'report':
+      return quoteText(getScopeLabel(tables, record, language));
+    default:
+      return '';
+  }
+}
+
+/** Returns an empty string for a record that is not in `tables`. */
+function findRecordName(
+  entity: EntityName,
+  id: string,
+  tables: ProjectTables,
+  language: Language,
+): string {
+  const record = tables[entity][id];
+  return record ? getRecordName({ entity, record } as EntityRecord, tables, language) : '';
+}
+
+function getChangeKey(change: RecordChange): ParseKeys {
+  const { entity, payload } = change;
+  const kind = getChangeKind(change);
+  if (kind === 'update' && entity === 'defect' && payload.status) {
+    return 'sync.changes.reinspection';
+  }
+  if (kind === 'update' && payload.signatureSvg) return 'sync.changes.signature';
+  return `sync.changes.${entity as WritableEntity}.${kind}`;
+}
+
+function describeChange(change: RecordChange, tables: ProjectTables, language: Language): string {
+  const { entity, entityId, optimisticRecord } = change;
+  const record = tables[entity][entityId] ?? optimisticRecord;
+  const name = record ? getRecordName({ entity, record } as EntityRecord, tables, language) : '';
+  return i18n.t(getChangeKey(change), { name, lng: language });
+}
+
+function describeFile(file: FileReference, tables: ProjectTables, language: Language): string {
+  const t = i18n.getFixedT(language);
+  const { projectId, key, format } = file;
+  if (tables.project[projectId]?.photoKey === key) return t('sync.files.buildingPhoto');
+
+  const photo = Object.values(tables.photo).find(
+    ({ storageKey, thumbnailKey }) => storageKey === key || thumbnailKey === key,
+  );
+  if (photo) {
+    const name = findRecordName('photo', photo.id, tables, language);
+    return t(photo.storageKey === key ? 'sync.files.photo' : 'sync.files.thumbnail', { name });
+  }
+
+  const plan = Object.values(tables.plan).find(({ pdfKey }) => pdfKey === key);
+  if (plan) {
+    return t('sync.files.plan', { name: findRecordName('plan', plan.id, tables, language) });
+  }
+
+  const report = Object.values(tables.report).find(
+    ({ pdfKey, previewPdfKey }) => pdfKey === key || previewPdfKey === key,
+  );
+  if (report) {
+    return t('sync.files.report', { name: findRecordName('report', report.id, tables, language) });
+  }
+  return t(`sync.files.${format}`);
+}
+
+/** Says what a queued change or file is, such as `New defect 12* “Crack”`. */
+export function describeEntry(
+  entry: RecordChange | FileReference,
+  tables: ProjectTables,
+  language: Language,
+): string {
+  const description = isChange(entry)
+    ? describeChange(entry, tables, language)
+    : describeFile(entry, tables, language);
+  // The name is empty for a deleted record.
+  return description.trim();
+}

@@ -1,0 +1,37 @@
+import type { DefectDetails } from '@/domain/defectDetails';
+import type {
+  FileReference,
+  PendingChange,
+  PendingUpload,
+  QueueEntries,
+  RecordChange,
+} from '@/types/sync';
+
+export type PendingEntry = PendingChange | PendingUpload;
+
+export function isChange(entry: RecordChange | FileReference): entry is RecordChange {
+  return 'changeId' in entry;
+}
+
+export function getChangeKind(change: RecordChange): 'creation' | 'update' | 'deletion' {
+  if (change.op === 'delete') return 'deletion';
+  return change.optimisticRecord ? 'creation' : 'update';
+}
+
+/** Returns the entries of both queues in the order in which they were queued. */
+export function mergeQueues({ changes, uploads }: QueueEntries): PendingEntry[] {
+  return [...changes, ...uploads].sort((left, right) => left.id - right.id);
+}
+
+/** Keeps the entries of a defect, of its photos and of their files. */
+export function filterDefectEntries(
+  { changes, uploads }: QueueEntries,
+  { defect, photos }: Pick<DefectDetails, 'defect' | 'photos'>,
+): QueueEntries {
+  const recordIds = [defect, ...photos].map(({ id }) => id);
+  const fileKeys = photos.flatMap(({ storageKey, thumbnailKey }) => [storageKey, thumbnailKey]);
+  return {
+    changes: changes.filter(({ entityId }) => recordIds.includes(entityId)),
+    uploads: uploads.filter(({ key }) => fileKeys.includes(key)),
+  };
+}

@@ -9,12 +9,13 @@ from sqlmodel import Session
 from aplomb.app import create_app
 from aplomb.database import Database
 from aplomb.settings import AppSettings
-from dev.app import create_dev_adapters
+from dev.app import SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR, create_dev_adapters
 from dev.databases import DatabaseUnavailableError, execute_on_server, open_temporary_database
 from dev.settings import DevSettings
 from dev.stand_ins import Mailbox, MemoryObjectStore
 from tests.factories import create_project, share_project
 from tests.inspector import create_inspector
+from tests.populated_project import create_populated_project
 
 DATABASE_URL = make_url(str(DevSettings().database_url))
 
@@ -92,6 +93,24 @@ def other_project(other_inspector):
 def shared_project(session, project, other_inspector):
     """`project`, as seen by a member who is not its owner."""
     return share_project(session, project, other_inspector)
+
+
+@pytest.fixture(scope="session")
+def shared_client(engine):
+    """A client of a second app, whose tokens and files outlive a test."""
+    settings = AppSettings(
+        jwt_secret=secrets.token_hex(),
+        sign_in_requests_per_client_per_hour=SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR,
+    )
+    adapters = create_dev_adapters(Database(engine), MemoryObjectStore(), Mailbox())
+    with TestClient(create_app(settings, adapters)) as client:
+        yield client
+
+
+@pytest.fixture(scope="module")
+def populated_project(shared_client):
+    """Shared by the tests of a module, since it is slow to create."""
+    return create_populated_project(shared_client)
 
 
 @pytest.fixture

@@ -9,6 +9,7 @@ import type { Adapters } from '@/services/adapters';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { Services } from '@/services/redux/services';
 import { createStore } from '@/services/redux/store';
+import { syncProfile } from '@/services/redux/thunks/profile';
 import { resumeSync } from '@/services/redux/thunks/records';
 import { restoreSession } from '@/services/redux/thunks/session';
 
@@ -33,6 +34,7 @@ function AppContent(): ReactElement | null {
   const dispatch = useAppDispatch();
   const { device } = useAdapters();
   const status = useAppSelector(({ session }) => session.status);
+  const isOnline = useAppSelector(({ sync }) => sync.connectionStatus === 'online');
   const [areFontsLoaded, fontError] = useFonts(FONT_ASSETS);
   // After a font error the app runs with the system font.
   const isReady = status !== 'restoring' && (areFontsLoaded || fontError !== null);
@@ -40,15 +42,24 @@ function AppContent(): ReactElement | null {
   useEffect(() => {
     void dispatch(restoreSession());
     const subscription = AppState.addEventListener('change', (appState) => {
-      if (appState === 'active') dispatch(resumeSync());
+      if (appState !== 'active') return;
+      dispatch(resumeSync());
+      void dispatch(syncProfile());
     });
     return () => subscription.remove();
   }, [dispatch]);
+
+  useEffect(() => {
+    if (isOnline) void dispatch(syncProfile());
+  }, [dispatch, isOnline]);
 
   useEffect(() => {
     if (isReady) device.hideSplashScreen();
   }, [device, isReady]);
 
   if (!isReady) return null;
-  return status === 'storageFailed' ? <StorageFailurePage /> : <RootNavigator />;
+  if (status === 'storageFailed' || status === 'updateRequired') {
+    return <StorageFailurePage reason={status} />;
+  }
+  return <RootNavigator />;
 }

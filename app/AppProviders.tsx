@@ -10,6 +10,7 @@ import { Provider as StoreProvider } from 'react-redux';
 import { AdaptersContext } from '@/components/common/adaptersContext';
 import { ToastHost } from '@/components/common/toast';
 import { NumberChangeToast } from '@/components/pages/sync/NumberChangeToast';
+import { SignInOverlay } from '@/components/pages/signIn/SignInOverlay';
 import { i18n } from '@/locales';
 import type { Adapters } from '@/services/adapters';
 import type { AppStore } from '@/services/redux/store';
@@ -28,7 +29,9 @@ export function AppProviders({ adapters, store, children }: AppProvidersProps): 
             <SafeAreaProvider>
               <KeyboardProvider>
                 <StatusBar style="dark" />
-                <BottomSheetModalProvider>{children}</BottomSheetModalProvider>
+                <SignInOverlay>
+                  <BottomSheetModalProvider>{children}</BottomSheetModalProvider>
+                </SignInOverlay>
                 <ToastHost />
                 <NumberChangeToast />
               </KeyboardProvider>

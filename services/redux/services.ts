@@ -33,4 +33,11 @@ export class Services {
     this.workspace?.close();
     this.workspace = workspace;
   }
+
+  /** Resolves once the running writes of the workspace, if there is one, have ended. */
+  async closeWorkspace(): Promise<void> {
+    const replica = this.workspace?.replica;
+    this.setWorkspace(null);
+    await replica?.close();
+  }
 }

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Switch } from 'react-native-paper';
 
@@ -14,9 +14,12 @@ export function NotificationRow(): ReactElement {
   const isEnabled = useAppSelector(
     ({ session }) => session.user?.isFixNotificationEnabled ?? false,
   );
-  const [toggleNotifications, isSaving] = useAsyncAction(() =>
-    dispatch(setFixNotificationEnabled(!isEnabled)),
-  );
+  // The native switch springs back unless `value` follows the tap before the write has ended.
+  const [requestedValue, setRequestedValue] = useState<boolean | null>(null);
+  const [toggleNotifications] = useAsyncAction((value: boolean) => {
+    setRequestedValue(value);
+    return dispatch(setFixNotificationEnabled(value)).finally(() => setRequestedValue(null));
+  });
   const title = t('account.settings.notifications');
 
   return (
@@ -28,7 +31,7 @@ export function NotificationRow(): ReactElement {
         <Switch
           accessibilityLabel={title}
           color={COLORS.primary}
-          value={isSaving ? !isEnabled : isEnabled}
+          value={requestedValue ?? isEnabled}
           onValueChange={toggleNotifications}
         />
       }

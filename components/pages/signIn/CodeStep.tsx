@@ -1,6 +1,6 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { LinkButton } from '@/components/common/LinkButton';
@@ -9,11 +9,14 @@ import { TextField } from '@/components/common/TextField';
 import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { requestSignInCode, signIn } from '@/services/redux/thunks/session';
+import { requestSignInCode, signIn } from '@/services/redux/thunks/signIn';
 
-import { SignInErrorBanner, useSignInRequest } from './useSignInRequest';
+import { RequestErrorBanner } from './RequestErrorBanner';
+import { CODE_LENGTH, parseCodeInput } from './signInCode';
+import { useAccountRequest } from './useAccountRequest';
 
-const CODE_LENGTH = 6;
+// On Android, React Native maps `one-time-code` to the autofill hint for SMS codes.
+const CODE_AUTOFILL_HINT = Platform.OS === 'android' ? 'email-otp' : 'one-time-code';
 
 interface CodeStepProps {
   email: string;
@@ -25,7 +28,8 @@ export function CodeStep({ email, onChangeEmail }: CodeStepProps): ReactElement 
   const language = useLanguage();
   const dispatch = useAppDispatch();
   const [code, setCode] = useState('');
-  const { sendRequest, isSending, errorKey } = useSignInRequest();
+  const [resetCount, setResetCount] = useState(0);
+  const { sendRequest, retryRequest, clearError, isSending, errorKey } = useAccountRequest();
   const isComplete = code.length === CODE_LENGTH;
 
   function submitCode(digits: string): void {
@@ -34,25 +38,35 @@ export function CodeStep({ email, onChangeEmail }: CodeStepProps): ReactElement 
 
   function changeCode(text: string): void {
     // No maxLength on the input: it would cut a pasted "123 456".
-    const digits = text.replace(/\D/g, '').slice(0, CODE_LENGTH);
+    const digits = parseCodeInput(text, code);
     setCode(digits);
     if (digits.length === CODE_LENGTH && digits !== code) submitCode(digits);
   }
 
-  function resendCode(): void {
+  function resetCode(): void {
     setCode('');
+    clearError();
+    setResetCount(resetCount + 1);
+  }
+
+  function resendCode(): void {
+    resetCode();
     void sendRequest(async () => {
       await dispatch(requestSignInCode(email, language));
       showToast('success', t('account.code.resent'));
     });
   }
 
-  function retrySignIn(): void {
-    const wasCodeChecked =
-      errorKey !== 'common.errors.network' && errorKey !== 'common.errors.server';
-    if (errorKey === 'common.errors.invalidCode') setCode('');
-    else if (isComplete && !wasCodeChecked) submitCode(code);
-    else resendCode();
+  function getRetryProps(): { retryLabel?: string; onRetry(): void } {
+    switch (errorKey) {
+      case 'common.errors.invalidCode':
+        return { onRetry: resetCode };
+      case 'common.errors.expiredCode':
+      case 'common.errors.tooManyAttempts':
+        return { retryLabel: t('account.code.renew'), onRetry: resendCode };
+      default:
+        return { onRetry: retryRequest };
+    }
   }
 
   return (
@@ -61,8 +75,10 @@ export function CodeStep({ email, onChangeEmail }: CodeStepProps): ReactElement 
         {t('account.code.title')}
       </Text>
       <Text color="secondaryText">{t('account.code.message', { email })}</Text>
-      {errorKey && <SignInErrorBanner errorKey={errorKey} onRetry={retrySignIn} />}
+      {errorKey && <RequestErrorBanner errorKey={errorKey} {...getRetryProps()} />}
       <TextField
+        // A reset remounts the field, which gives it the focus again.
+        key={resetCount}
         label={t('account.code.label')}
         value={code}
         onChangeText={changeCode}

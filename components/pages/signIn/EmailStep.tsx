@@ -3,7 +3,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 
-import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import {
   addEmailRule,
@@ -15,13 +14,24 @@ import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
+import { normalizeEmail } from '@/domain/members';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { requestSignInCode } from '@/services/redux/thunks/session';
+import { closeSignIn } from '@/services/redux/slices/session';
+import { requestSignInCode } from '@/services/redux/thunks/signIn';
 
-import { SignInErrorBanner, useSignInRequest } from './useSignInRequest';
+import { ExpiredSessionBanner } from './ExpiredSessionBanner';
+import { RequestErrorBanner } from './RequestErrorBanner';
+import { useAccountRequest } from './useAccountRequest';
+
+/** Also drops inner spaces, which keyboards insert after a dot. */
+function parseEmailInput(text: string): string {
+  return normalizeEmail(text).replace(/\s/g, '');
+}
 
 const validationSchema = object({
-  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ContractorFields.email)),
+  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ContractorFields.email)).transform(
+    parseEmailInput,
+  ),
 });
 
 interface EmailStepProps {
@@ -34,28 +44,27 @@ export function EmailStep({ initialEmail, onCodeSent }: EmailStepProps): ReactEl
   const language = useLanguage();
   const dispatch = useAppDispatch();
   const hasSessionExpired = useAppSelector(({ session }) => session.isExpired);
-  const { sendRequest, isSending, errorKey } = useSignInRequest();
+  const { sendRequest, isSending, errorKey } = useAccountRequest();
 
   const form = useFormik({
     initialValues: { email: initialEmail },
     validationSchema,
     onSubmit: ({ email }) =>
       sendRequest(async () => {
-        await dispatch(requestSignInCode(email.trim(), language));
-        onCodeSent(email.trim());
+        const recipient = parseEmailInput(email);
+        await dispatch(requestSignInCode(recipient, language));
+        onCodeSent(recipient);
       }),
   });
 
   return (
     <>
-      {hasSessionExpired && !errorKey && (
-        <Banner tone="warning" icon="lock" message={t('account.signIn.expired')} />
-      )}
+      {hasSessionExpired && !errorKey && <ExpiredSessionBanner />}
       <Text role="heading" variant="title">
         {t('account.signIn.title')}
       </Text>
       <Text color="secondaryText">{t('account.signIn.message')}</Text>
-      {errorKey && <SignInErrorBanner errorKey={errorKey} onRetry={form.submitForm} />}
+      {errorKey && <RequestErrorBanner errorKey={errorKey} onRetry={form.submitForm} />}
       <TextField
         label={t('account.signIn.email')}
         autoComplete="email"
@@ -65,6 +74,14 @@ export function EmailStep({ initialEmail, onCodeSent }: EmailStepProps): ReactEl
         {...getTextFieldProps(form, 'email')}
       />
       <Button label={t('account.signIn.submit')} isLoading={isSending} onPress={form.submitForm} />
+      {hasSessionExpired && (
+        <Button
+          label={t('account.expired.continueOffline')}
+          icon="cloudOff"
+          variant="secondary"
+          onPress={() => dispatch(closeSignIn())}
+        />
+      )}
     </>
   );
 }

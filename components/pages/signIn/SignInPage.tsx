@@ -17,7 +17,8 @@ import { SignInHero } from './SignInHero';
 export function SignInPage(): ReactElement {
   const insets = useSafeAreaInsets();
   const isNameRequired = useAppSelector(({ session }) => session.status === 'nameRequired');
-  const [email, setEmail] = useState('');
+  const storedEmail = useAppSelector(({ session }) => session.user?.email ?? '');
+  const [email, setEmail] = useState(storedEmail);
   const [isCodeSent, setIsCodeSent] = useState(false);
 
   function showCodeStep(recipient: string): void {

@@ -8,19 +8,26 @@ import { Screen } from '@/components/layout/Screen';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { restoreSession } from '@/services/redux/thunks/session';
 
-export function StorageFailurePage(): ReactElement {
+interface StorageFailurePageProps {
+  reason: 'storageFailed' | 'updateRequired';
+}
+
+export function StorageFailurePage({ reason }: StorageFailurePageProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const [retryRestore, isRestoring] = useAsyncAction(() => dispatch(restoreSession()));
+  const canRetry = reason === 'storageFailed';
 
   return (
     <Screen header={null}>
       <EmptyState
-        illustration="search"
-        title={t('account.storageFailed.title')}
-        message={t('account.storageFailed.message')}
+        illustration={canRetry ? 'search' : 'building'}
+        title={t(`account.${reason}.title`)}
+        message={t(`account.${reason}.message`)}
       >
-        <Button label={t('common.retry')} isLoading={isRestoring} onPress={retryRestore} />
+        {canRetry && (
+          <Button label={t('common.retry')} isLoading={isRestoring} onPress={retryRestore} />
+        )}
       </EmptyState>
     </Screen>
   );

@@ -3,16 +3,13 @@ import type { Defect } from '@/types/records';
 import type { RecordUpdate } from '@/types/sync';
 
 import { selectProjectTables } from '../selectors';
-import { updateUser } from '../slices/session';
 import type { AppThunk } from '../store';
+import { updateProfile } from './profile';
 
-/** The setting belongs to the account, so changing it needs a connection. */
 export function setFixNotificationEnabled(isFixNotificationEnabled: boolean): AppThunk {
-  return async (dispatch, _, services) => {
-    const user = await services.getWorkspace().api.updateProfile({ isFixNotificationEnabled });
-    await services.deviceStorage.writeValue('user', user);
-    dispatch(updateUser(user));
-    if (isFixNotificationEnabled) await services.adapters.notificationPresenter.requestPermission();
+  return async (dispatch, _, { adapters }) => {
+    await dispatch(updateProfile({ isFixNotificationEnabled }));
+    if (isFixNotificationEnabled) await adapters.notificationPresenter.requestPermission();
   };
 }
 

@@ -67,6 +67,8 @@ export function syncProfile(): AppThunk {
       await runSessionTask(async () => {
         if (!services.isCurrentWorkspace(workspace)) return;
         await deviceStorage.writeValue('user', user);
+        // The response proves that the account still exists.
+        await deviceStorage.removeValue('isDeletionUnconfirmed');
         // An edit made during the request stays pending, and has queued its own request.
         const pendingFields = await deviceStorage.readValue('pendingProfileFields');
         if (!shallowEqual(pendingFields, sentFields)) return;

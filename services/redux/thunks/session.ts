@@ -1,36 +1,93 @@
 import { DEFAULT_LANGUAGE, LANGUAGES } from '@/constants/languages';
 import { i18n } from '@/locales';
-import { ApiClient } from '@/services/api/apiClient';
-import { openWorkspace } from '@/services/sync/workspace';
+import { UnsupportedFormatError } from '@/services/storage/errors';
+import { openWorkspace, type Workspace } from '@/services/sync/workspace';
 import type { Language, User } from '@/types/records';
 
-import { endSession, openSignIn, startSession } from '../slices/session';
+import { selectUnsentCount } from '../accountSelectors';
+import { endSession, markSessionExpired, openSignIn, startSession } from '../slices/session';
+import { setConnectionStatus } from '../slices/sync';
 import type { AppThunk } from '../store';
 import { createWorkspaceListeners } from '../workspaceListeners';
+import { completePendingErasure, eraseAccountFromDevice, logErasureFailure } from './erasure';
+import { readStoredUser } from './profile';
 
-function activateSession(user: User, token: string): AppThunk {
-  return async (dispatch, _, services) => {
+/** Without `token`, the account's data opens for offline work. */
+function activateSession(user: User, token: string | null): AppThunk {
+  return async (dispatch, getState, services) => {
+    const { adapters, apiUrl, deviceStorage } = services;
+    const wasNameRequested = (await deviceStorage.readValue('wasNameRequested')) ?? false;
+    const { onActivity, onReplicaUpdate } = createWorkspaceListeners(dispatch);
+
     const workspace = await openWorkspace({
-      adapters: services.adapters,
-      apiUrl: services.apiUrl,
+      adapters,
+      apiUrl,
       userId: user.id,
-      getToken: () => token,
-      onUnauthorized: () => void dispatch(expireSession()),
-      ...createWorkspaceListeners(dispatch),
+      getToken: () => token ?? '',
+      onUnauthorized: () => void dispatch(handleUnauthorized(workspace)),
+      onReplicaUpdate,
+      onActivity(activity) {
+        // A request that ends after the 401 must not replace the status `unauthorized`.
+        if (activity.kind !== 'connection' || !getState().session.isExpired) onActivity(activity);
+      },
     });
     services.setWorkspace(workspace);
-    const isNameRequired = (await services.deviceStorage.readValue('isNameRequired')) === true;
-    dispatch(startSession({ user, isNameRequired: isNameRequired && user.name === '' }));
+    dispatch(startSession({ user, isNameRequired: wasNameRequested && user.name === '' }));
+
+    if (!token) return dispatch(expireSession());
+    dispatch(setConnectionStatus('connecting'));
     workspace.syncEngine.start();
   };
 }
 
-/** The account's records and queues stay on the device for its next sign-in. */
-function expireSession(): AppThunk {
-  return async (dispatch, _, services) => {
-    services.setWorkspace(null);
-    dispatch(endSession('signedOut'));
-    await services.adapters.tokenStore.deleteToken();
+/** Stops syncing and shows Sign-in. The workspace stays open, so that a form can still be saved. */
+function expireSession(): AppThunk<void> {
+  return (dispatch, _, services) => {
+    services.getWorkspace().syncEngine.stop();
+    dispatch(markSessionExpired());
+    dispatch(setConnectionStatus('unauthorized'));
+  };
+}
+
+function handleUnauthorized(workspace: Workspace): AppThunk {
+  return (dispatch, getState, services) =>
+    services
+      .runSessionTask(async () => {
+        // Only the current session's first 401 counts.
+        if (!services.isCurrentWorkspace(workspace) || getState().session.isExpired) return;
+
+        // The server deleted the account, but its response to DELETE /me did not arrive.
+        const isAccountDeleted = await services.deviceStorage.readValue('isDeletionUnconfirmed');
+        if (isAccountDeleted && selectUnsentCount(getState()) === 0) {
+          return dispatch(eraseAccountFromDevice());
+        }
+        dispatch(expireSession());
+        await services.adapters.tokenStore.deleteToken();
+      })
+      .catch((error: unknown) => console.warn('Cannot store the end of the session', error));
+}
+
+function failSession(error: unknown): AppThunk<void> {
+  return (dispatch) => {
+    console.warn('Cannot read the stored session', error);
+    dispatch(
+      endSession(error instanceof UnsupportedFormatError ? 'updateRequired' : 'storageFailed'),
+    );
+  };
+}
+
+/** Opens the stored account, if there is one. Call it inside `runSessionTask`. Never rejects. */
+export function openStoredSession(): AppThunk {
+  return async (dispatch, _, { adapters, deviceStorage }) => {
+    try {
+      const user = await readStoredUser(deviceStorage);
+      const isErasurePending = (await deviceStorage.readValue('pendingErasureUserId')) !== null;
+      // iOS keeps the token across a reinstall, so it counts only together with the stored user.
+      if (!user || isErasurePending) dispatch(endSession('signedOut'));
+      else await dispatch(activateSession(user, await adapters.tokenStore.readToken()));
+    } catch (error) {
+      dispatch(failSession(error));
+    }
   };
 }
 
@@ -42,55 +99,20 @@ function findSupportedLanguage(languageCodes: string[]): Language {
 
 /** Starts the app from what the device has stored, without waiting for the network. */
 export function restoreSession(): AppThunk {
-  return async (dispatch, _, { adapters, deviceStorage }) => {
-    try {
-      const language = await deviceStorage.readValue('language');
-      await i18n.changeLanguage(
-        language ?? findSupportedLanguage(adapters.device.getLanguageCodes()),
-      );
-
-      // iOS keeps the token across a reinstall, so it counts only together with the stored user.
-      const user = await deviceStorage.readValue('user');
-      const token = await adapters.tokenStore.readToken();
-      if (user && token) await dispatch(activateSession(user, token));
-      else dispatch(endSession('signedOut'));
-    } catch (error) {
-      console.warn('Cannot read the stored session', error);
-      dispatch(endSession('storageFailed'));
-    }
-  };
-}
-
-export function requestSignInCode(email: string, language: Language): AppThunk {
-  return (_dispatch, _getState, { apiUrl }) =>
-    new ApiClient({ apiUrl }).requestSignInCode({ email, language });
-}
-
-export function signIn(email: string, code: string): AppThunk {
-  return async (dispatch, _, { adapters, apiUrl, deviceStorage }) => {
-    const { token, user } = await new ApiClient({ apiUrl }).signIn({ email, code });
-    // In this order, an interruption cannot pair one account's token with another's data.
-    await deviceStorage.removeValue('user');
-    await adapters.tokenStore.writeToken(token);
-    await deviceStorage.writeValue('isNameRequired', user.name === '');
-    await deviceStorage.writeValue('user', user);
-    await dispatch(activateSession(user, token));
-  };
-}
-
-export function signOut(): AppThunk {
-  return async (dispatch, _, services) => {
-    const { adapters, apiUrl, deviceStorage } = services;
-    const token = await adapters.tokenStore.readToken();
-    await deviceStorage.removeValue('user');
-    await adapters.tokenStore.deleteToken();
-    services.setWorkspace(null);
-    dispatch(endSession('signedOut'));
-
-    if (!token) return;
-    // Signing out works offline; the token then stays valid on the server until it expires.
-    await Promise.allSettled([new ApiClient({ apiUrl, getToken: () => token }).signOut()]);
-  };
+  return (dispatch, _, services) =>
+    services.runSessionTask(async () => {
+      const { adapters, deviceStorage } = services;
+      const deviceLanguage = findSupportedLanguage(adapters.device.getLanguageCodes());
+      try {
+        await deviceStorage.migrate();
+        await i18n.changeLanguage((await deviceStorage.readValue('language')) ?? deviceLanguage);
+      } catch (error) {
+        await i18n.changeLanguage(deviceLanguage);
+        return dispatch(failSession(error));
+      }
+      await completePendingErasure(services).catch(logErasureFailure);
+      await dispatch(openStoredSession());
+    });
 }
 
 /** Leads back from "Continue offline". */

@@ -1,0 +1,30 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Banner } from '@/components/common/Banner';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { resumeSync } from '@/services/redux/thunks/records';
+import { returnToSignIn } from '@/services/redux/thunks/session';
+
+/** Says why the account cannot be deleted without a network or with an expired session. */
+export function ConnectionRequiredBanner(): ReactElement {
+  const { t } = useTranslation();
+  const dispatch = useAppDispatch();
+  const isExpired = useAppSelector(({ session }) => session.isExpired);
+
+  return isExpired ? (
+    <Banner
+      tone="neutral"
+      icon="lock"
+      message={t('account.deletion.expired')}
+      action={{ label: t('account.expired.signIn'), onPress: () => dispatch(returnToSignIn()) }}
+    />
+  ) : (
+    <Banner
+      tone="neutral"
+      icon="cloudOff"
+      message={t('account.deletion.offline')}
+      action={{ label: t('common.retry'), onPress: () => dispatch(resumeSync()) }}
+    />
+  );
+}

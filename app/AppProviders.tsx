@@ -9,8 +9,8 @@ import { Provider as StoreProvider } from 'react-redux';
 
 import { AdaptersContext } from '@/components/common/adaptersContext';
 import { ToastHost } from '@/components/common/toast';
-import { NumberChangeToast } from '@/components/pages/sync/NumberChangeToast';
 import { SignInOverlay } from '@/components/pages/signIn/SignInOverlay';
+import { NumberChangeToast } from '@/components/pages/sync/NumberChangeToast';
 import { i18n } from '@/locales';
 import type { Adapters } from '@/services/adapters';
 import type { AppStore } from '@/services/redux/store';

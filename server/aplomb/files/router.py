@@ -1,14 +1,14 @@
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, File, Response
+from fastapi import APIRouter, File, Path, Response
 
 from aplomb.accounts.dependencies import UserDependency
 from aplomb.defects.photos import mark_uploaded_photos
 from aplomb.dependencies import EventBusDependency, ObjectStoreDependency, SessionDependency
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.files.schemas import UploadRequest, UploadResponse
-from aplomb.files.service import find_accessible_file, register_file, store_file
+from aplomb.files.service import find_accessible_file, list_project_keys, register_file, store_file
 from aplomb.files.validation import JPEG_CONTENT_TYPE, MAX_PDF_BYTES, PDF_CONTENT_TYPE
 from aplomb.projects.errors import ProjectNotFoundError
 from aplomb.projects.events import publish_project_change
@@ -54,3 +54,15 @@ def download_file(
     # The app stores what it downloads; a copy in the HTTP cache would outlive a sign-out.
     headers = {"Cache-Control": "no-store", "X-Content-Type-Options": "nosniff"}
     return Response(content, media_type=stored_file.content_type, headers=headers)
+
+
+@router.get("/projects/{projectId}/file-keys")
+def list_file_keys(
+    project_id: Annotated[UUID, Path(alias="projectId")],
+    user: UserDependency,
+    session: SessionDependency,
+) -> list[UUID]:
+    """Return the keys that are uploaded, from which a device tells what a restore has lost."""
+    if not can_access_project(session, user, project_id):
+        raise ProjectNotFoundError(project_id)
+    return list_project_keys(session, project_id)

@@ -47,6 +47,10 @@ def find_project_file(session: Session, project_id: UUID, key: UUID) -> StoredFi
     return session.get(StoredFile, {"key": key, "project_id": project_id})
 
 
+def list_project_keys(session: Session, project_id: UUID) -> list[UUID]:
+    return list(session.exec(select(StoredFile.key).where(StoredFile.project_id == project_id)))
+
+
 def find_accessible_file(session: Session, user: User, key: UUID) -> StoredFile | None:
     # The first upload wins, so reusing a key in another of the user's projects replaces nothing.
     query = (

@@ -21,6 +21,8 @@ class Project(ProjectRecord, table=True):
     owner_id: UUID | None = Field(foreign_key="user.id")  # type: ignore[assignment]
     # The highest row_version among all the rows of the project.
     last_row_version: int = 0
+    # The last_row_version of the latest backup that was restored.
+    restored_row_version: int = 0
 
 
 class ProjectMember(ProjectMemberRecord, table=True):

@@ -7,7 +7,6 @@ from aplomb.defects.models import Defect
 from aplomb.defects.usage import has_defects
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.entity_rules import EntityRules, FieldValues, filter_changed_values
-from aplomb.projects.errors import ProjectNotFoundError
 from aplomb.projects.transaction import ProjectTransaction
 from aplomb.reports.service import is_listed_in_signed_report
 from aplomb.schemas import SyncedRecord
@@ -18,8 +17,6 @@ from aplomb.sync.schemas import ChangeOperation, SyncChange
 
 
 def apply_change(transaction: ProjectTransaction, user: User, change: SyncChange) -> None:
-    if transaction.project.deleted_at is not None:
-        raise ProjectNotFoundError(change.project_id)
     model = ENTITIES[change.entity].model
     if model not in RULES_BY_MODEL:
         raise ApiError(ErrorCode.VALIDATION_FAILED, f"entity {change.entity} is server-owned")

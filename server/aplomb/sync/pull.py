@@ -4,12 +4,11 @@ from pydantic import TypeAdapter
 from sqlmodel import Session, col, select
 
 from aplomb.accounts.models import User
-from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.models import Project
 from aplomb.projects.service import select_accessible_projects
-from aplomb.sync.cursor import Cursor, decode_cursor, encode_cursor
+from aplomb.sync.cursor import Cursor, encode_cursor
 from aplomb.sync.entities import ENTITIES
-from aplomb.sync.models import SyncEpoch
+from aplomb.sync.epochs import parse_current_cursor
 from aplomb.sync.schemas import ChangesResponse, PulledChange
 
 # A page covers this many row versions. Each belongs to at most one row, which bounds its size.
@@ -20,11 +19,7 @@ pulled_change_adapter: TypeAdapter[PulledChange] = TypeAdapter(PulledChange)
 
 def read_changes_page(session: Session, user: User, since: str | None) -> ChangesResponse:
     """Return the next page after the cursor `since`. `session` must read from one snapshot."""
-    epoch = session.exec(select(SyncEpoch.id)).one()
-    cursor = decode_cursor(since) if since else Cursor(epoch, {})
-    if cursor.epoch != epoch:
-        raise ApiError(ErrorCode.EXPIRED_CURSOR, "since is from another epoch; pull without it")
-
+    cursor = parse_current_cursor(session, since)
     projects = session.exec(select_accessible_projects(user).order_by(col(Project.id))).all()
     changes: list[PulledChange] = []
     row_versions: dict[UUID, int] = {}
@@ -40,7 +35,7 @@ def read_changes_page(session: Session, user: User, since: str | None) -> Change
     return ChangesResponse(
         changes=changes,
         project_ids=[project.id for project in projects],
-        cursor=encode_cursor(Cursor(epoch, row_versions)),
+        cursor=encode_cursor(Cursor(cursor.epoch, row_versions)),
         has_more=any(row_versions[project.id] < project.last_row_version for project in projects),
     )
 

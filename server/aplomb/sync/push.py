@@ -16,9 +16,11 @@ from aplomb.projects.schemas import ProjectFields
 from aplomb.projects.service import find_active_member, insert_project, list_member_rows
 from aplomb.projects.transaction import ProjectTransaction, open_project_transaction
 from aplomb.sync.apply import apply_change
+from aplomb.sync.entities import ENTITIES
 from aplomb.sync.models import AppliedChange
 from aplomb.sync.payloads import parse_payload
 from aplomb.sync.preload import load_applied_change_ids, preload_batch_rows
+from aplomb.sync.recovery import FieldVersions, remove_outdated_fields
 from aplomb.sync.results import build_failure_result, build_success_result
 from aplomb.sync.schemas import ChangeOperation, EntityName, SyncChange, SyncResult
 
@@ -72,31 +74,26 @@ def apply_changes(
         return build_non_member_results(transaction, user, changes)
     applied_change_ids = load_applied_change_ids(transaction, changes)
     preload_batch_rows(transaction, changes)
+    field_versions = FieldVersions(transaction, changes)
     initial_row_version = transaction.project.last_row_version
-    now = get_current_time()
 
     errors_by_index: dict[int, ApiError] = {}
     for index, change in enumerate(changes):
         if change.change_id in applied_change_ids:
             continue
         try:
-            if member.deleted_at is not None:
-                # An earlier change of this batch ended the user's own membership.
+            # An earlier change of this batch can have deleted either one.
+            if member.deleted_at is not None or transaction.project.deleted_at is not None:
                 raise ProjectNotFoundError(change.project_id)
-            apply_change(transaction, user, change)
+            apply_and_record_change(transaction, user, field_versions, change)
         except ApiError as error:
             errors_by_index[index] = error
         else:
             applied_change_ids.add(change.change_id)
-            transaction.session.add(
-                AppliedChange(
-                    project_id=change.project_id, change_id=change.change_id, applied_at=now
-                )
-            )
 
     if transaction.project.last_row_version > initial_row_version:
         mark_uploaded_photos(transaction)
-        member.last_synced_at = now
+        member.last_synced_at = get_current_time()
         transaction.save(member)
 
     return [
@@ -105,6 +102,31 @@ def apply_changes(
         else build_success_result(transaction, change)
         for index, change in enumerate(changes)
     ]
+
+
+def apply_and_record_change(
+    transaction: ProjectTransaction, user: User, field_versions: FieldVersions, change: SyncChange
+) -> None:
+    is_creation = transaction.get(ENTITIES[change.entity].model, change.entity_id) is None
+    if effective_change := remove_outdated_fields(transaction, field_versions, change):
+        apply_change(transaction, user, effective_change)
+
+    # A creation whose reply was lost before a restore must not hide the row's later versions.
+    is_first_version = is_creation and change.lost_row_version is None
+    applied_change = AppliedChange(
+        project_id=change.project_id,
+        change_id=change.change_id,
+        applied_at=get_current_time(),
+        entity_id=change.entity_id,
+        field_names=[] if is_first_version else list_field_names(change),
+        lost_row_version=change.lost_row_version,
+    )
+    transaction.session.add(applied_change)
+    field_versions.add_change(applied_change)
+
+
+def list_field_names(change: SyncChange) -> list[str]:
+    return list(change.payload) if change.op == ChangeOperation.UPSERT else []
 
 
 def build_non_member_results(

@@ -8,6 +8,7 @@ from aplomb.accounts.dependencies import UserDependency
 from aplomb.dependencies import AdaptersDependency, SessionDependency
 from aplomb.projects.events import publish_project_change
 from aplomb.projects.member_notifications import notify_members
+from aplomb.sync.epochs import parse_current_cursor
 from aplomb.sync.pull import read_changes_page
 from aplomb.sync.push import push_project_changes
 from aplomb.sync.schemas import ChangesResponse, SyncChange, SyncRequest, SyncResponse, SyncResult
@@ -25,6 +26,7 @@ def push_changes(
     adapters: AdaptersDependency,
 ) -> SyncResponse:
     """Apply a device's queued changes. `results` has one entry per change, in the same order."""
+    parse_current_cursor(session, body.cursor)
     changes_by_project: defaultdict[UUID, list[SyncChange]] = defaultdict(list)
     for change in body.changes:
         changes_by_project[change.project_id].append(change)

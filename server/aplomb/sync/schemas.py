@@ -20,6 +20,7 @@ from aplomb.reports.schemas import ReportRecord, SignatoryRecord
 from aplomb.schemas import ApiSchema
 
 MAX_BATCH_SIZE = 500
+MAX_ROW_VERSION = 2**31 - 1
 
 
 class EntityName(StrEnum):
@@ -72,10 +73,19 @@ class SyncChange(ApiSchema):
     payload: dict[str, Any] = Field(
         default={}, description="A subset of the entity's `Fields` schema. A delete ignores it."
     )
+    lost_row_version: int | None = Field(
+        default=None,
+        ge=1,
+        le=MAX_ROW_VERSION,
+        description="After a restore from backup: the `rowVersion` of the copy that is sent again.",
+    )
 
 
 class SyncRequest(ApiSchema):
     changes: list[SyncChange] = Field(max_length=MAX_BATCH_SIZE)
+    cursor: str | None = Field(
+        default=None, description="The device's cursor. One of another epoch is answered with 410."
+    )
 
 
 def is_none(value: object) -> bool:

@@ -11,6 +11,10 @@ export function isConfirmed(record: { rowVersion: number }): boolean {
   return record.rowVersion !== UNCONFIRMED_ROW_VERSION;
 }
 
+export function markUnconfirmed<Row extends { rowVersion: number }>(record: Row): Row {
+  return { ...record, rowVersion: UNCONFIRMED_ROW_VERSION };
+}
+
 /**
  * Builds the change that creates a record, whose id is the change's `entityId`.
  * `optimisticFields` predicts server-owned fields and is never sent.

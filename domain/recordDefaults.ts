@@ -24,6 +24,7 @@ export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } =
     nextDefectNo: 1,
     updatedAt: '',
   },
+  project_member: { name: '', role: 'inspector', lastSyncedAt: null },
   contractor: {
     additionalCfcCodes: [],
     contactName: '',

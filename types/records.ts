@@ -8,12 +8,14 @@ export type Translations = Schemas['Translations'];
 export type EntityName = Schemas['EntityName'];
 /** A record together with the name of its entity. */
 export type EntityRecord = Schemas['ChangesResponse']['changes'][number];
+export type AnyRecord = EntityRecord['record'];
 export type RecordOf<Entity extends EntityName> = Extract<
   EntityRecord,
   { entity: Entity }
 >['record'];
 
 export type Project = RecordOf<'project'>;
+export type ProjectMember = RecordOf<'project_member'>;
 export type Contractor = RecordOf<'contractor'>;
 export type Floor = RecordOf<'floor'>;
 export type Unit = RecordOf<'unit'>;
@@ -28,6 +30,7 @@ export type Signatory = RecordOf<'signatory'>;
 /** The fields that the app may write, for each entity that it writes. */
 export interface WritableFields {
   project: Schemas['ProjectFields'];
+  project_member: Schemas['ProjectMemberFields'];
   contractor: Schemas['ContractorFields'];
   floor: Schemas['FloorFields'];
   unit: Schemas['UnitFields'];

@@ -19,3 +19,8 @@ export function createTaskDeduplicator(): (key: string, task: Task<void>) => Pro
     return run;
   };
 }
+
+/** Lets the UI draw and handle input during a long computation. */
+export function yieldToEventLoop(): Promise<void> {
+  return new Promise((resolve) => setTimeout(resolve, 0));
+}

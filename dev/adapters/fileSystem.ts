@@ -1,4 +1,4 @@
-import { createStore, del, get, set } from 'idb-keyval';
+import { createStore, del, delMany, get, keys, set } from 'idb-keyval';
 
 import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
 
@@ -47,6 +47,14 @@ export const fileSystem: FileSystem = {
   async deleteFile(path) {
     await del(path, store);
     revokeUri(path);
+  },
+
+  async deleteDirectory(directoryPath) {
+    const paths = (await keys<FilePath>(store)).filter((path) =>
+      path.startsWith(`${directoryPath}/`),
+    );
+    await delMany(paths, store);
+    paths.forEach(revokeUri);
   },
 
   deleteTemporaryFile: async (uri) => URL.revokeObjectURL(uri),

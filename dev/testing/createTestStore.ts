@@ -38,7 +38,10 @@ export async function createTestStore({
     await adapters.tokenStore.writeToken('session-token');
   }
   if (factory) {
-    await new AccountStorage(adapters, TEST_USER.id).writeRecords(factory.records);
+    await new AccountStorage(adapters, TEST_USER.id).writeMutation({
+      saved: { records: factory.records },
+      values: { cursor: 'stored-cursor' },
+    });
     const fileStore = new FileStore(adapters.fileSystem, TEST_USER.id);
     for (const file of factory.files) await fileStore.writeFile(file, file.bytes);
   }

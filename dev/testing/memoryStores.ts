@@ -55,6 +55,9 @@ export function createMemoryFileSystem(): FileSystem & { files: Map<FilePath, Ui
       writeFile(path, Buffer.concat([await readFile(path), bytes])),
     copyFile: async (sourcePath, targetPath) => writeFile(targetPath, await readFile(sourcePath)),
     deleteFile: async (path) => void files.delete(path),
+    async deleteDirectory(directoryPath) {
+      for (const path of files.keys()) if (path.startsWith(`${directoryPath}/`)) files.delete(path);
+    },
     deleteTemporaryFile: jest.fn(async () => undefined),
     getFileUri: async (path) => `memory://${path}`,
     createFormPart: async (path, type) =>

@@ -13,6 +13,10 @@ export type MockRoutes = Record<
   (request: MockRequest) => MockResponse | Promise<MockResponse>
 >;
 
+export function acceptUpload({ body }: MockRequest): MockResponse {
+  return [200, { key: (body as FormData).getAll('key')[0] }];
+}
+
 /** Answers the requests of axios instances created afterwards. Other routes get no response. */
 export function mockServer(routes: MockRoutes = {}) {
   axios.defaults.adapter = async (config) => {

@@ -19,6 +19,7 @@ export const TEST_USER: User = {
 
 const REQUIRED_FIELDS: { [Entity in FactoryEntity]: () => Partial<RecordOf<Entity>> } = {
   project: () => ({ name: 'Résidence du Lac', ownerId: TEST_USER.id, createdAt: TIMESTAMP }),
+  project_member: () => ({ email: 'colleague@firm.example' }),
   contractor: () => ({
     company: 'Peinture SA',
     cfcCode: '285.1',

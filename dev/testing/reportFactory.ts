@@ -2,7 +2,7 @@ import type { Stroke } from '@/domain/signatures';
 import type { Schemas } from '@/types/api';
 import type { EntityRecord, Report } from '@/types/records';
 
-import type { MockRoutes } from './mockServer';
+import { acceptUpload, type MockRoutes } from './mockServer';
 import type { ProjectFactory } from './projectFactory';
 
 /** A horizontal line, which passes through the centre of its box. */
@@ -47,8 +47,8 @@ export function createReportRoutes(factory: ProjectFactory, reportId: string): M
       200,
       { results: (body as Schemas['SyncRequest']).changes.map(applyChange) },
     ],
-    'GET /changes': createPullRoute([]),
-    'POST /photos': () => [200],
+    'GET /changes': createPullRoute([], [factory.projectId]),
+    'POST /photos': acceptUpload,
     [`POST /reports/${reportId}/finalise`]: () => [
       200,
       updateRecord(reportId, { status: 'signed' }),
@@ -56,6 +56,9 @@ export function createReportRoutes(factory: ProjectFactory, reportId: string): M
   };
 }
 
-export function createPullRoute(changes: EntityRecord[]): MockRoutes[string] {
-  return () => [200, { changes, cursor: 'cursor', hasMore: false }];
+export function createPullRoute(
+  changes: EntityRecord[],
+  projectIds = changes.map(({ record }) => record.projectId),
+): MockRoutes[string] {
+  return () => [200, { changes, projectIds, cursor: 'cursor', hasMore: false }];
 }

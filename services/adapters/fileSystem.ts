@@ -22,6 +22,8 @@ export interface FileSystem {
   copyFile(sourcePath: FilePath, targetPath: FilePath): Promise<void>;
   /** Does nothing when `path` does not exist. */
   deleteFile(path: FilePath): Promise<void>;
+  /** Deletes `path` with all its content. Does nothing when it does not exist. */
+  deleteDirectory(path: FilePath): Promise<void>;
   /** Deletes the temporary copy that the camera or a picker returned as `uri`. Never rejects. */
   deleteTemporaryFile(uri: string): Promise<void>;
   /** Resolves to a URI of the file's current content, for image and PDF views and for sharing. */

@@ -5,6 +5,7 @@ import type { Schemas } from '@/types/api';
 import type { Report, User } from '@/types/records';
 import type { FileReference } from '@/types/sync';
 
+import { ApiError } from './errors';
 import { buildAuthorizationHeaders, createHttpClient, type HttpClientOptions } from './httpClient';
 
 // Long enough for the largest file of each format on a slow mobile connection.
@@ -29,28 +30,68 @@ export class ApiClient {
     await this.http.post('/auth/sign-out');
   }
 
+  async getProfile(): Promise<User> {
+    return (await this.http.get('/me')).data;
+  }
+
+  async deleteAccount(): Promise<void> {
+    await this.http.delete('/me');
+  }
+
   async updateProfile(fields: Schemas['UserProfileUpdate']): Promise<User> {
     return (await this.http.patch('/me', fields)).data;
   }
 
-  async pushChanges(changes: Schemas['SyncChange'][]): Promise<Schemas['SyncResponse']> {
-    return (await this.http.post('/sync', { changes })).data;
+  async pushChanges(
+    changes: Schemas['SyncChange'][],
+    cursor: string | null = null,
+  ): Promise<Schemas['SyncResponse']> {
+    return (await this.http.post('/sync', { changes, cursor })).data;
   }
 
   async pullChanges(cursor: string | null): Promise<Schemas['ChangesResponse']> {
     return (await this.http.get('/changes', { params: { since: cursor } })).data;
   }
 
+  async transferProject(projectId: string, memberId: string): Promise<void> {
+    await this.http.post(`/projects/${projectId}/transfer`, { memberId });
+  }
+
+  async listDeletedProjects(): Promise<Schemas['DeletedProject'][]> {
+    return (await this.http.get('/projects/deleted')).data;
+  }
+
+  async restoreProject(projectId: string): Promise<void> {
+    await this.http.post(`/projects/${projectId}/restore`);
+  }
+
+  async listFileKeys(projectId: string): Promise<string[]> {
+    return (await this.http.get(`/projects/${projectId}/file-keys`)).data;
+  }
+
   async finaliseReport(reportId: string): Promise<Report> {
     return (await this.http.post(`/reports/${reportId}/finalise`)).data;
   }
 
-  async uploadFile({ projectId, key, format }: FileReference, filePart: Blob): Promise<void> {
+  async uploadFile(
+    { projectId, key, format }: FileReference,
+    filePart: Blob,
+    onProgress?: (fraction: number) => void,
+  ): Promise<void> {
     const form = new FormData();
     form.append('projectId', projectId);
     form.append('key', key);
     form.append('file', filePart);
-    await this.http.postForm('/photos', form, { timeout: UPLOAD_TIMEOUTS_MS[format] });
+    const { status, data } = await this.http.postForm<Schemas['UploadResponse'] | null>(
+      '/photos',
+      form,
+      {
+        timeout: UPLOAD_TIMEOUTS_MS[format],
+        onUploadProgress: ({ progress }) => onProgress?.(progress ?? 0),
+      },
+    );
+    // A captive portal also answers 200, and the file must then stay in the queue.
+    if (data?.key !== key) throw new ApiError(status, undefined);
   }
 
   /** The file system runs this request, so that the bytes do not pass through JavaScript. */

@@ -1,4 +1,5 @@
 import type { DownloadRequest, FilePath, FileSystem } from '@/services/adapters/fileSystem';
+import { StorageError } from '@/services/storage/errors';
 import type { FileReference } from '@/types/sync';
 import { createId } from '@/utils/ids';
 
@@ -6,6 +7,9 @@ const MIME_TYPES = { jpg: 'image/jpeg', pdf: 'application/pdf' };
 
 /** One account's photos and PDFs on the device. The content of a key never changes. */
 export class FileStore {
+  // Each sync checks every thumbnail, which would otherwise be one native call each.
+  private readonly existingPaths = new Set<FilePath>();
+
   constructor(
     private readonly fileSystem: FileSystem,
     private readonly userId: string,
@@ -26,24 +30,43 @@ export class FileStore {
     return file;
   }
 
-  writeFile(file: FileReference, bytes: Uint8Array): Promise<void> {
-    return this.fileSystem.writeFile(this.getFilePath(file), bytes);
+  async writeFile(file: FileReference, bytes: Uint8Array): Promise<void> {
+    try {
+      await this.fileSystem.writeFile(this.getFilePath(file), bytes);
+    } catch (cause) {
+      throw new StorageError(`Cannot write ${bytes.length} bytes for key "${file.key}"`, { cause });
+    }
   }
 
   downloadFile(file: FileReference, request: DownloadRequest): Promise<number> {
     return this.fileSystem.downloadFile(this.getFilePath(file), request);
   }
 
-  hasFile(file: FileReference): Promise<boolean> {
-    return this.fileSystem.hasFile(this.getFilePath(file));
+  async hasFile(file: FileReference): Promise<boolean> {
+    const path = this.getFilePath(file);
+    if (this.existingPaths.has(path)) return true;
+    const hasFile = await this.fileSystem.hasFile(path);
+    if (hasFile) this.existingPaths.add(path);
+    return hasFile;
   }
 
   readFile(file: FileReference): Promise<Uint8Array> {
     return this.fileSystem.readFile(this.getFilePath(file));
   }
 
-  deleteFile(file: FileReference): Promise<void> {
-    return this.fileSystem.deleteFile(this.getFilePath(file));
+  /** Deletes `files` that no record names. A failure only leaves an unused file behind. */
+  async deleteUnusedFiles(files: FileReference[]): Promise<void> {
+    const paths = files.map((file) => this.getFilePath(file));
+    await Promise.allSettled(paths.map((path) => this.fileSystem.deleteFile(path)));
+    for (const path of paths) this.existingPaths.delete(path);
+  }
+
+  deleteProjectFiles(projectId: string): Promise<void> {
+    return this.deleteDirectory(`documents/${this.userId}/${projectId}`);
+  }
+
+  deleteAllFiles(): Promise<void> {
+    return this.deleteDirectory(`documents/${this.userId}`);
   }
 
   getFileUri(file: FileReference): Promise<string> {
@@ -52,5 +75,9 @@ export class FileStore {
 
   createFormPart(file: FileReference): Promise<Blob> {
     return this.fileSystem.createFormPart(this.getFilePath(file), MIME_TYPES[file.format]);
+  }
+
+  private deleteDirectory(path: FilePath): Promise<void> {
+    return this.fileSystem.deleteDirectory(path).finally(() => this.existingPaths.clear());
   }
 }

@@ -1,3 +1,5 @@
+import { yieldToEventLoop } from '@/utils/concurrency';
+
 import { ImportCancelledError } from './errors';
 
 const TIME_SLICE_MS = 100;
@@ -24,7 +26,7 @@ export function createProgressReporter({ onProgress, signal }: ProgressOptions):
   return async (fraction) => {
     if (performance.now() - sliceStartMs < TIME_SLICE_MS) return;
     onProgress?.(fraction);
-    await new Promise((resolve) => setTimeout(resolve, 0));
+    await yieldToEventLoop();
     throwIfCancelled(signal);
     sliceStartMs = performance.now();
   };

@@ -2,10 +2,11 @@ import { shallowEqual, useDispatch, useSelector } from 'react-redux';
 
 import type { DefectDetails } from '@/domain/defectDetails';
 import type { ProjectTables } from '@/types/records';
-import type { QueueCounts } from '@/types/sync';
+import type { ProjectSyncState } from '@/types/sync';
 
-import { selectDefectDetails, selectProjectTables, selectQueueCounts } from './selectors';
+import { selectDefectDetails, selectProjectTables } from './selectors';
 import type { AppDispatch, RootState } from './store';
+import { selectIsReadOnly, selectSyncState } from './syncSelectors';
 
 export const useAppDispatch = useDispatch.withTypes<AppDispatch>();
 export const useAppSelector = useSelector.withTypes<RootState>();
@@ -18,14 +19,10 @@ export function useDefectDetails(projectId: string): DefectDetails[] {
   return useAppSelector((state) => selectDefectDetails(state, projectId));
 }
 
-export function useSyncState(
-  projectId: string,
-): QueueCounts & Pick<RootState['sync'], 'connectionStatus'> {
-  return useAppSelector(
-    (state) => ({
-      ...selectQueueCounts(state, projectId),
-      connectionStatus: state.sync.connectionStatus,
-    }),
-    shallowEqual,
-  );
+export function useSyncState(projectId: string): ProjectSyncState {
+  return useAppSelector((state) => selectSyncState(state, projectId), shallowEqual);
+}
+
+export function useIsReadOnly(projectId: string): boolean {
+  return useAppSelector((state) => selectIsReadOnly(state, projectId));
 }

@@ -1,39 +1,66 @@
 import type { Adapters } from '@/services/adapters';
 import type { EntityRecord } from '@/types/records';
-import type { PendingChange, PendingUpload } from '@/types/sync';
+import type { NumberChange, PendingChange, PendingUpload, QueueEntries } from '@/types/sync';
 
-import { JsonStore } from './jsonStore';
+import { JsonStore, type StoreEntry } from './jsonStore';
+import { ACCOUNT_MIGRATIONS, migrateStore } from './migrations';
 
 const RECORD_PREFIX = 'record:';
 const CHANGE_PREFIX = 'change:';
 const UPLOAD_PREFIX = 'upload:';
-const CURSOR_KEY = 'cursor';
 
-export interface QueueEntries {
-  changes: PendingChange[];
-  uploads: PendingUpload[];
-}
-
-export interface AccountData extends QueueEntries {
+export interface AccountEntries extends QueueEntries {
   records: EntityRecord[];
-  cursor: string | null;
 }
 
-function listKeyedEntries({
+/** Each value is stored under its name. */
+export interface AccountValues {
+  cursor: string | null;
+  /** Whether the server had further pages after `cursor`. */
+  hasMore: boolean;
+  /** The device's time at the end of the last complete pull. */
+  lastSyncedAt: string | null;
+  /** The projects that the account can no longer access, kept for their unsent work. */
+  readOnlyProjectIds: string[];
+  /** Kept until the inspector dismisses them. */
+  numberChanges: NumberChange[];
+}
+
+export const INITIAL_ACCOUNT_VALUES: AccountValues = {
+  cursor: null,
+  hasMore: false,
+  lastSyncedAt: null,
+  readOnlyProjectIds: [],
+  numberChanges: [],
+};
+
+export interface AccountMutation {
+  /** Added, or replacing the entries that have the same ids. */
+  saved?: Partial<AccountEntries>;
+  removed?: Partial<AccountEntries>;
+  values?: Partial<AccountValues>;
+}
+
+function listStoreEntries({
+  records = [],
   changes = [],
   uploads = [],
-}: Partial<QueueEntries>): [string, unknown][] {
+}: Partial<AccountEntries> = {}): StoreEntry[] {
   return [
-    ...changes.map((change): [string, unknown] => [CHANGE_PREFIX + change.id, change]),
-    ...uploads.map((upload): [string, unknown] => [UPLOAD_PREFIX + upload.id, upload]),
+    ...records.map((entry): StoreEntry => [
+      `${RECORD_PREFIX}${entry.record.projectId}:${entry.entity}:${entry.record.id}`,
+      entry,
+    ]),
+    ...changes.map((change): StoreEntry => [CHANGE_PREFIX + change.id, change]),
+    ...uploads.map((upload): StoreEntry => [UPLOAD_PREFIX + upload.id, upload]),
   ];
 }
 
-function compareIds(left: { id: number }, right: { id: number }): number {
-  return left.id - right.id;
+function buildRemoval(key: string): StoreEntry {
+  return [key, null];
 }
 
-/** One account's confirmed records, queues and pull cursor, with one key for each entry. */
+/** One account's confirmed records, queues and pull state, with one key for each entry. */
 export class AccountStorage {
   private readonly store: JsonStore;
 
@@ -41,37 +68,41 @@ export class AccountStorage {
     this.store = new JsonStore(adapters.openKeyValueStore(`account-${userId}`));
   }
 
-  async readData(): Promise<AccountData> {
+  migrate(): Promise<void> {
+    return migrateStore(this.store, ACCOUNT_MIGRATIONS);
+  }
+
+  async readEntries(): Promise<AccountEntries> {
     const keys = await this.store.listKeys();
     const readByPrefix = <Value>(prefix: string): Promise<Value[]> =>
       this.store.readValues(keys.filter((key) => key.startsWith(prefix)));
 
     return {
       records: await readByPrefix<EntityRecord>(RECORD_PREFIX),
-      changes: (await readByPrefix<PendingChange>(CHANGE_PREFIX)).sort(compareIds),
-      uploads: (await readByPrefix<PendingUpload>(UPLOAD_PREFIX)).sort(compareIds),
-      cursor: await this.store.readValue(CURSOR_KEY),
+      changes: await readByPrefix<PendingChange>(CHANGE_PREFIX),
+      uploads: await readByPrefix<PendingUpload>(UPLOAD_PREFIX),
     };
   }
 
-  writeRecords(records: EntityRecord[]): Promise<void> {
-    return this.store.writeValues(
-      records.map((entry) => [
-        `${RECORD_PREFIX}${entry.record.projectId}:${entry.entity}:${entry.record.id}`,
-        entry,
-      ]),
-    );
+  async readValues(): Promise<AccountValues> {
+    const values = { ...INITIAL_ACCOUNT_VALUES };
+    for (const [name, initialValue] of Object.entries(values)) {
+      Object.assign(values, { [name]: (await this.store.readValue(name)) ?? initialValue });
+    }
+    return values;
   }
 
-  writeCursor(cursor: string): Promise<void> {
-    return this.store.writeValues([[CURSOR_KEY, cursor]]);
+  /** Applies all of the mutation or none of it. */
+  writeMutation({ saved, removed, values = {} }: AccountMutation): Promise<void> {
+    return this.store.writeEntries([
+      ...listStoreEntries(saved),
+      ...listStoreEntries(removed).map(([key]) => buildRemoval(key)),
+      ...Object.entries(values),
+    ]);
   }
 
-  writeQueueEntries(entries: Partial<QueueEntries>): Promise<void> {
-    return this.store.writeAtomically(listKeyedEntries(entries));
-  }
-
-  removeQueueEntries(entries: Partial<QueueEntries>): Promise<void> {
-    return this.store.removeValues(listKeyedEntries(entries).map(([key]) => key));
+  async removeAllEntries(): Promise<void> {
+    const keys = await this.store.listKeys();
+    await this.store.writeEntries(keys.map(buildRemoval));
   }
 }

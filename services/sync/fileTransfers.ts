@@ -1,26 +1,27 @@
 import type { ApiClient } from '@/services/api/apiClient';
 import { ApiError, isPermanentFailure, NetworkError } from '@/services/api/errors';
-import type { FileStore } from '@/services/files/fileStore';
-import type { FileReference, PendingUpload } from '@/types/sync';
+import type { FileReference, PendingUpload, UploadProgress } from '@/types/sync';
 import { createTaskDeduplicator } from '@/utils/concurrency';
 
-import type { Replica } from './replica';
+import type { LocalData } from './localData';
+
+type UploadProgressListener = (projectId: string, progress: UploadProgress | null) => void;
 
 export class FileTransfers {
   private readonly runUpload = createTaskDeduplicator();
   private readonly runDownload = createTaskDeduplicator();
 
   constructor(
-    private readonly api: Pick<ApiClient, 'uploadFile' | 'buildDownloadRequest'>,
-    private readonly replica: Replica,
-    private readonly fileStore: FileStore,
+    private readonly api: Pick<ApiClient, 'uploadFile' | 'finaliseReport' | 'buildDownloadRequest'>,
+    private readonly localData: LocalData,
   ) {}
 
   /** Downloads `file` unless it is on the device. */
   ensureLocalFile(file: FileReference): Promise<void> {
+    const { fileStore } = this.localData;
     return this.runDownload(file.key, async () => {
-      if (await this.fileStore.hasFile(file)) return;
-      const statusCode = await this.fileStore
+      if (await fileStore.hasFile(file)) return;
+      const statusCode = await fileStore
         .downloadFile(file, this.api.buildDownloadRequest(file.key))
         .catch((cause: unknown) => {
           throw new NetworkError(`Download of key "${file.key}" was interrupted`, { cause });
@@ -31,55 +32,87 @@ export class FileTransfers {
 
   /** Uploads the file of `key` ahead of the queue, unless the server already has it. */
   async ensureUploadedFile(key: string): Promise<void> {
-    const upload = this.replica.listUploads().find((entry) => entry.key === key);
+    const upload = this.localData.replica.listUploads().find((entry) => entry.key === key);
     if (upload) await this.uploadFile(upload);
   }
 
   /** Uploads the queued files in order, PDFs first. Rejects when some must be sent again later. */
-  async uploadQueuedFiles(): Promise<void> {
+  async uploadQueuedFiles(onProgress?: UploadProgressListener): Promise<void> {
     const errorsByUploadId = new Map<number, unknown>();
-    let upload: PendingUpload | undefined;
+    const completedCountsByProjectId = new Map<string, number>();
 
-    while ((upload = this.findNextUpload(errorsByUploadId))) {
-      try {
-        await this.uploadFile(upload);
-      } catch (error) {
-        if (isConnectionFailure(error)) throw error;
-        // A failure that concerns one file does not block the following ones.
-        errorsByUploadId.set(upload.id, error);
+    try {
+      for (;;) {
+        const uploads = this.listSendableUploads().filter(({ id }) => !errorsByUploadId.has(id));
+        const upload = uploads.find(({ format }) => format === 'pdf') ?? uploads[0];
+        if (!upload) break;
+
+        const { projectId } = upload;
+        const completedCount = completedCountsByProjectId.get(projectId) ?? 0;
+        const totalCount =
+          completedCount + uploads.filter((entry) => entry.projectId === projectId).length;
+        completedCountsByProjectId.set(projectId, completedCount + 1);
+        await this.uploadFile(upload, (fileFraction) => {
+          const fraction = (completedCount + fileFraction) / totalCount;
+          onProgress?.(projectId, { completedCount, totalCount, fraction });
+        }).catch((error: unknown) => {
+          if (isConnectionFailure(error)) throw error;
+          // A failure that concerns one file does not block the following ones.
+          errorsByUploadId.set(upload.id, error);
+        });
       }
+    } finally {
+      for (const projectId of completedCountsByProjectId.keys()) onProgress?.(projectId, null);
     }
 
     const retryableError = [...errorsByUploadId.values()].find((error) => !isRefusal(error));
     if (retryableError) throw retryableError;
   }
 
-  private findNextUpload(excludedIds: Map<number, unknown>): PendingUpload | undefined {
+  private listSendableUploads(): PendingUpload[] {
+    const { changes, uploads } = this.localData.replica.getQueues();
     // The server refuses a file whose project it does not have yet.
-    const unconfirmedProjectIds = this.replica
-      .listChanges()
+    const unconfirmedProjectIds = changes
       .filter(({ entity, optimisticRecord }) => entity === 'project' && optimisticRecord)
       .map(({ projectId }) => projectId);
-    const uploads = this.replica
-      .listUploads()
-      .filter(({ id, errorCode }) => !errorCode && !excludedIds.has(id))
-      .filter(({ projectId }) => !unconfirmedProjectIds.includes(projectId));
-    return uploads.find(({ format }) => format === 'pdf') ?? uploads[0];
+    return uploads.filter(
+      ({ projectId, errorCode }) => !errorCode && !unconfirmedProjectIds.includes(projectId),
+    );
   }
 
-  private uploadFile(upload: PendingUpload): Promise<void> {
+  private uploadFile(
+    upload: PendingUpload,
+    onProgress?: (fraction: number) => void,
+  ): Promise<void> {
     return this.runUpload(upload.key, async () => {
       try {
-        await this.api.uploadFile(upload, await this.fileStore.createFormPart(upload));
+        await this.sendFile(upload, onProgress);
       } catch (error) {
-        if (isRefusal(error)) {
-          await this.replica.saveQueueEntries({
-            uploads: [{ ...upload, errorCode: error.errorCode }],
-          });
-        }
+        if (isRefusal(error)) await this.markFailed(upload, error);
         throw error;
       }
-      await this.replica.completeQueueEntries({ uploads: [upload] });
+      await this.localData.replica.commitMutation(() => ({ removed: { uploads: [upload] } }));
+    });
+  }
+
+  private async sendFile(
+    upload: PendingUpload,
+    onProgress?: (fraction: number) => void,
+  ): Promise<void> {
+    const { fileStore } = this.localData;
+    // React Native reports a missing file as a network error, which would block the queue.
+    if (!(await fileStore.hasFile(upload))) throw new ApiError(404, 'file_not_found');
+    onProgress?.(0);
+    await this.api.uploadFile(upload, await fileStore.createFormPart(upload), onProgress);
+    if (upload.signedReportId) await this.api.finaliseReport(upload.signedReportId);
+  }
+
+  private async markFailed({ id }: PendingUpload, { errorCode }: ApiError): Promise<void> {
+    const { replica } = this.localData;
+    await replica.commitMutation(() => {
+      // The entry may have been discarded during the request.
+      const upload = replica.listUploads().find((entry) => entry.id === id);
+      return { saved: { uploads: upload ? [{ ...upload, errorCode }] : [] } };
     });
   }
 }

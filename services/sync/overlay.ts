@@ -1,19 +1,24 @@
-import type { EntityRecord } from '@/types/records';
-import type { RecordChange } from '@/types/sync';
+import type { AnyRecord } from '@/types/records';
+import type { PendingChange } from '@/types/sync';
 
-type AnyRecord = EntityRecord['record'];
+function applyPayload(record: AnyRecord, payload: PendingChange['payload']): AnyRecord {
+  if (!('status' in record) || record.status !== 'compliant') return { ...record, ...payload };
+  // Compliant is final: the server will move another re-inspection result to the history.
+  const { status, reinspectionNote, reviewedFixReportId, closureReason } = record;
+  return { ...record, ...payload, status, reinspectionNote, reviewedFixReportId, closureReason };
+}
 
-/** Applies a record's pending `changes` in order. Returns `null` for a deleted record. */
+/** Applies a record's queued `changes` in order. Returns `null` for a deleted record. */
 export function overlayChanges(
   confirmedRecord: AnyRecord | undefined,
-  changes: RecordChange[],
+  changes: PendingChange[],
 ): AnyRecord | null {
   let record = confirmedRecord ?? changes[0]?.optimisticRecord;
   if (!record || record.deletedAt !== null) return null;
 
-  for (const change of changes) {
-    if (change.op === 'delete') return null;
-    record = { ...record, ...change.payload };
+  for (const { op, payload, errorCode } of changes) {
+    if (op === 'delete' && !errorCode) return null;
+    record = applyPayload(record, payload);
   }
   return record;
 }

@@ -1,16 +1,39 @@
 import type { ApiClient } from '@/services/api/apiClient';
+import type { AccountMutation } from '@/services/storage/accountStorage';
+import type { Schemas } from '@/types/api';
 
+import type { LocalData } from './localData';
+import {
+  buildEndedAccessMutation,
+  deleteRemovedProjectFiles,
+  resumeAccessibleProjects,
+} from './projectAccess';
 import type { Replica } from './replica';
+
+// The cursor forgets a project whose access has ended, so the two must change together.
+function buildPageMutation(
+  replica: Replica,
+  { changes, projectIds, cursor, hasMore }: Schemas['ChangesResponse'],
+): AccountMutation {
+  const { saved, removed, values } = buildEndedAccessMutation(replica, projectIds);
+  const lastSyncedAt = hasMore ? replica.getValues().lastSyncedAt : new Date().toISOString();
+  return {
+    saved: { ...saved, records: replica.filterNewerRecords(changes) },
+    removed,
+    values: { ...values, cursor, hasMore, lastSyncedAt },
+  };
+}
 
 /** Stores every record that changed on the server since the replica's cursor. */
 export async function pullChanges(
   api: Pick<ApiClient, 'pullChanges'>,
-  replica: Replica,
+  { replica, fileStore }: LocalData,
 ): Promise<void> {
-  let hasMore = true;
-  while (hasMore) {
-    const page = await api.pullChanges(replica.getCursor());
-    await replica.saveConfirmedRecords(page.changes, page.cursor);
-    hasMore = page.hasMore;
-  }
+  let page: Schemas['ChangesResponse'];
+  do {
+    page = await api.pullChanges(replica.getValues().cursor);
+    const mutation = await replica.commitMutation(() => buildPageMutation(replica, page));
+    await deleteRemovedProjectFiles(fileStore, mutation);
+  } while (page.hasMore);
+  await resumeAccessibleProjects(replica, page.projectIds);
 }

@@ -1,61 +1,96 @@
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
+import { getRecordKey } from '@/domain/queue';
 import type { ApiClient } from '@/services/api/apiClient';
 import { isPermanentFailure } from '@/services/api/errors';
+import type { AccountMutation } from '@/services/storage/accountStorage';
 import type { Schemas } from '@/types/api';
 import type { EntityRecord } from '@/types/records';
 import type { PendingChange } from '@/types/sync';
-import { splitIntoChunks } from '@/utils/collections';
 
 import type { Replica } from './replica';
+import { removeSupersededFields } from './supersededFields';
 
-type PushApi = Pick<ApiClient, 'pushChanges'>;
+// Far below the server's body limit, and small enough for a slow connection's request timeout.
+const MAX_BATCH_JSON_LENGTH = 500_000;
 
-function serializeChange({
-  changeId,
-  projectId,
-  entity,
-  entityId,
-  op,
-  payload,
-}: PendingChange): Schemas['SyncChange'] {
-  return { changeId, projectId, entity, entityId, op, payload };
+type SyncResult = Schemas['SyncResult'];
+
+function serializeChange(change: PendingChange): Schemas['SyncChange'] {
+  const { changeId, projectId, entity, entityId, op, payload, lostRowVersion } = change;
+  return { changeId, projectId, entity, entityId, op, payload, lostRowVersion };
 }
 
-async function pushBatch(api: PushApi, replica: Replica, batch: PendingChange[]): Promise<void> {
-  const { results } = await api.pushChanges(batch.map(serializeChange));
+function isAccepted(result: SyncResult | undefined): boolean {
+  return result?.statusCode === 200;
+}
+
+function isRefused(result: SyncResult | undefined): result is SyncResult {
+  return Boolean(result?.errorCode && isPermanentFailure(result.statusCode));
+}
+
+/** A deleted project accepts no upload, and its restore must bring back every file. */
+function isAwaitingUploads({ entity, op, projectId }: PendingChange, replica: Replica): boolean {
+  return (
+    entity === 'project' &&
+    op === 'delete' &&
+    replica.listUploads().some((upload) => upload.projectId === projectId && !upload.errorCode)
+  );
+}
+
+function getNextBatch(replica: Replica): PendingChange[] {
+  const batch: PendingChange[] = [];
+  let jsonLength = 0;
+  for (const change of replica.listChanges()) {
+    if (change.errorCode || isAwaitingUploads(change, replica)) continue;
+    batch.push(change);
+    jsonLength += JSON.stringify(change.payload).length;
+    if (batch.length === FIELD_LIMITS.SyncRequest.changes) break;
+    if (jsonLength >= MAX_BATCH_JSON_LENGTH) break;
+  }
+  return batch;
+}
+
+/** Reads the queue again, since a change may have been discarded or retried during the request. */
+function buildResultMutation(replica: Replica, results: SyncResult[]): AccountMutation {
   const resultsByChangeId = new Map(results.map((result) => [result.changeId, result]));
-  const acceptedChanges: PendingChange[] = [];
-  const refusedChanges: PendingChange[] = [];
-  const records: EntityRecord[] = [];
+  const acceptedChanges = replica
+    .listChanges()
+    .filter(({ changeId }) => isAccepted(resultsByChangeId.get(changeId)));
+  const records = acceptedChanges.flatMap(({ changeId, entity }) => {
+    const record = resultsByChangeId.get(changeId)?.record;
+    return record ? [{ entity, record } as EntityRecord] : [];
+  });
 
-  for (const change of batch) {
+  const acceptedRecordKeys = new Set(acceptedChanges.map(getRecordKey));
+  const affectedChanges = replica.listChanges().flatMap((change): PendingChange[] => {
     const result = resultsByChangeId.get(change.changeId);
-    if (result?.statusCode === 200) {
-      acceptedChanges.push(change);
-      if (result.record)
-        records.push({ entity: change.entity, record: result.record } as EntityRecord);
-    } else if (result?.errorCode && isPermanentFailure(result.statusCode)) {
-      refusedChanges.push({
-        ...change,
-        errorCode: result.errorCode,
-        attempts: change.attempts + 1,
-      });
-    }
-  }
+    if (isAccepted(result)) return [];
+    if (!isRefused(result)) return acceptedRecordKeys.has(getRecordKey(change)) ? [change] : [];
+    return [{ ...change, errorCode: result.errorCode ?? undefined, attempts: change.attempts + 1 }];
+  });
+  const { keptChanges, emptiedChanges } = removeSupersededFields(affectedChanges, acceptedChanges);
 
-  if (refusedChanges.length > 0) await replica.saveQueueEntries({ changes: refusedChanges });
-  await replica.completeQueueEntries({ changes: acceptedChanges }, records);
-
-  const unprocessedCount = batch.length - acceptedChanges.length - refusedChanges.length;
-  if (unprocessedCount > 0) {
-    throw new Error(`The server did not process ${unprocessedCount} of ${batch.length} changes`);
-  }
+  return {
+    saved: { records: replica.filterNewerRecords(records), changes: keptChanges },
+    removed: { changes: [...acceptedChanges, ...emptiedChanges] },
+  };
 }
 
 /** Sends the queued changes in order. Rejects when some must be sent again later. */
-export async function pushChanges(api: PushApi, replica: Replica): Promise<void> {
-  const sendableChanges = replica.listChanges().filter(({ errorCode }) => !errorCode);
-  for (const batch of splitIntoChunks(sendableChanges, FIELD_LIMITS.SyncRequest.changes)) {
-    await pushBatch(api, replica, batch);
+export async function pushChanges(
+  api: Pick<ApiClient, 'pushChanges'>,
+  replica: Replica,
+): Promise<void> {
+  for (let batch = getNextBatch(replica); batch.length > 0; batch = getNextBatch(replica)) {
+    const { cursor } = replica.getValues();
+    const { results } = await api.pushChanges(batch.map(serializeChange), cursor);
+    await replica.commitMutation(() => buildResultMutation(replica, results));
+
+    const processedCount = results.filter(
+      (result) => isAccepted(result) || isRefused(result),
+    ).length;
+    if (processedCount < batch.length) {
+      throw new Error(`The server processed ${processedCount} of ${batch.length} changes`);
+    }
   }
 }

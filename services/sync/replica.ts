@@ -1,9 +1,16 @@
-import type { AccountData, AccountStorage, QueueEntries } from '@/services/storage/accountStorage';
-import type { EntityRecord } from '@/types/records';
+import { getRecordAddress, getRecordKey } from '@/domain/queue';
+import type {
+  AccountMutation,
+  AccountStorage,
+  AccountValues,
+} from '@/services/storage/accountStorage';
+import type { AnyRecord, Defect, EntityRecord } from '@/types/records';
 import type {
   FileReference,
+  NumberChange,
   PendingChange,
   PendingUpload,
+  QueueEntries,
   RecordAddress,
   RecordChange,
   RecordUpdate,
@@ -11,140 +18,184 @@ import type {
 import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
 
+import { ReadOnlyProjectError } from './errors';
 import { overlayChanges } from './overlay';
 
 export interface ReplicaUpdate extends QueueEntries {
   recordUpdates: RecordUpdate[];
+  values: AccountValues;
 }
 
-function getAddress({ entity, record }: EntityRecord): RecordAddress {
-  return { projectId: record.projectId, entity, entityId: record.id };
+/** Returns `queue` itself when it is unchanged, so that selectors keep their results. */
+function updateQueue<Entry extends { id: number }>(
+  queue: Entry[],
+  savedEntries: Entry[] = [],
+  removedEntries: Entry[] = [],
+): Entry[] {
+  const affectedIds = new Set([...savedEntries, ...removedEntries].map(({ id }) => id));
+  if (affectedIds.size === 0) return queue;
+  return [...queue.filter(({ id }) => !affectedIds.has(id)), ...savedEntries].sort(
+    (left, right) => left.id - right.id,
+  );
 }
 
-function getRecordKey({ entity, entityId }: RecordAddress): string {
-  return `${entity}:${entityId}`;
+function getProjectAddress(projectId: string): RecordAddress {
+  return { projectId, entity: 'project', entityId: projectId };
 }
 
 /**
  * The device's copy of one account's data: confirmed records and, apart from them, the queues.
- * Each mutation reaches storage before it reaches memory and `onUpdate`.
+ * Each mutation reaches storage, in one transaction, before it reaches memory and `onUpdate`.
  */
 export class Replica {
   private readonly runExclusively = createMutex();
-  private readonly confirmedRecords = new Map<string, EntityRecord['record']>();
-  private readonly changesById = new Map<number, PendingChange>();
-  private readonly uploadsById = new Map<number, PendingUpload>();
+  private readonly confirmedRecords = new Map<string, EntityRecord>();
+  private changesByRecordKey = new Map<string, PendingChange[]>();
+  private changes: PendingChange[] = [];
+  private uploads: PendingUpload[] = [];
   private lastEntryId = 0;
-  private cursor: string | null;
+  private isClosed = false;
 
   /** `onUpdate` is called with all stored records first. */
   static async open(
     storage: AccountStorage,
     onUpdate: (update: ReplicaUpdate) => void,
   ): Promise<Replica> {
-    return new Replica(storage, onUpdate, await storage.readData());
+    await storage.migrate();
+    const replica = new Replica(storage, onUpdate, await storage.readValues());
+    replica.applyMutation({ saved: await storage.readEntries() });
+    return replica;
   }
 
   private constructor(
     private readonly storage: AccountStorage,
     private readonly onUpdate: (update: ReplicaUpdate) => void,
-    data: AccountData,
-  ) {
-    this.cursor = data.cursor;
-    this.cacheRecords(data.records);
-    this.cacheQueueEntries(data);
-    this.publishUpdate([...data.records.map(getAddress), ...data.changes]);
+    private values: AccountValues,
+  ) {}
+
+  getValues(): AccountValues {
+    return this.values;
   }
 
-  getCursor(): string | null {
-    return this.cursor;
+  getQueues(): QueueEntries {
+    return { changes: this.changes, uploads: this.uploads };
   }
 
   listChanges(): PendingChange[] {
-    return [...this.changesById.values()];
+    return this.changes;
   }
 
   listUploads(): PendingUpload[] {
-    return [...this.uploadsById.values()];
+    return this.uploads;
   }
 
-  /** Queues one user action in one atomic write. `files` must already be on disk. */
-  enqueue(changes: RecordChange[], files: FileReference[]): Promise<void> {
-    return this.saveQueueEntries({
-      changes: changes.map((change) => ({ ...change, id: ++this.lastEntryId, attempts: 0 })),
-      uploads: files.map((file) => ({ ...file, id: ++this.lastEntryId })),
+  /** Tombstones included. */
+  listConfirmedRecords(): EntityRecord[] {
+    return [...this.confirmedRecords.values()];
+  }
+
+  /** Keeps the `records` whose `rowVersion` is higher than the stored one, lowest first. */
+  filterNewerRecords(records: EntityRecord[]): EntityRecord[] {
+    return records
+      .filter((entry) => {
+        const storedEntry = this.confirmedRecords.get(getRecordKey(getRecordAddress(entry)));
+        return entry.record.rowVersion > (storedEntry?.record.rowVersion ?? 0);
+      })
+      .sort((left, right) => left.record.rowVersion - right.record.rowVersion);
+  }
+
+  /** Queues one user action. `files` must already be on disk. */
+  async enqueue(changes: RecordChange[], files: FileReference[]): Promise<void> {
+    await this.commitMutation(() => {
+      this.checkWriteAccess(changes);
+      return {
+        saved: {
+          changes: changes.map((change) => ({ ...change, id: ++this.lastEntryId, attempts: 0 })),
+          uploads: files.map((file) => ({ ...file, id: ++this.lastEntryId })),
+        },
+      };
     });
   }
 
-  /** Adds `entries`, or replaces those that have the same ids. */
-  saveQueueEntries(entries: Partial<QueueEntries>): Promise<void> {
+  async saveConfirmedRecords(records: EntityRecord[]): Promise<void> {
+    await this.commitMutation(() => ({ saved: { records: this.filterNewerRecords(records) } }));
+  }
+
+  /** `buildMutation` runs after all earlier mutations, so what it reads cannot be stale. */
+  commitMutation(buildMutation: () => AccountMutation): Promise<AccountMutation> {
+    if (this.isClosed) return Promise.reject(new Error('The replica is closed'));
     return this.runExclusively(async () => {
-      await this.storage.writeQueueEntries(entries);
-      this.cacheQueueEntries(entries);
-      this.publishUpdate(entries.changes ?? []);
+      const mutation = this.addNumberChanges(buildMutation());
+      await this.storage.writeMutation(mutation);
+      this.applyMutation(mutation);
+      return mutation;
     });
   }
 
-  /** Removes accepted `entries`. `records` are stored first, so an interruption causes a replay. */
-  completeQueueEntries(
-    entries: Partial<QueueEntries>,
-    records: EntityRecord[] = [],
-  ): Promise<void> {
-    return this.runExclusively(async () => {
-      await this.storeNewerRecords(records);
-      await this.storage.removeQueueEntries(entries);
-      entries.changes?.forEach(({ id }) => this.changesById.delete(id));
-      entries.uploads?.forEach(({ id }) => this.uploadsById.delete(id));
-      this.publishUpdate(entries.changes ?? []);
+  /** Refuses further mutations, and resolves when the requested ones have ended. */
+  close(): Promise<void> {
+    this.isClosed = true;
+    return this.runExclusively(() => Promise.resolve());
+  }
+
+  private checkWriteAccess([change]: RecordChange[]): void {
+    if (!change || (change.entity === 'project' && change.optimisticRecord)) return;
+    const { projectId } = change;
+    const isOnDevice = this.getVisibleRecord(getProjectAddress(projectId)) !== null;
+    if (!isOnDevice || this.values.readOnlyProjectIds.includes(projectId)) {
+      throw new ReadOnlyProjectError(projectId);
+    }
+  }
+
+  private getVisibleRecord(address: RecordAddress): AnyRecord | null {
+    const key = getRecordKey(address);
+    let record = this.confirmedRecords.get(key)?.record;
+    // A deleted project stays listed for its unsent work.
+    if (record && this.values.readOnlyProjectIds.includes(record.id)) {
+      record = { ...record, deletedAt: null };
+    }
+    return overlayChanges(record, this.changesByRecordKey.get(key) ?? []);
+  }
+
+  private addNumberChanges(mutation: AccountMutation): AccountMutation {
+    const newChanges = (mutation.saved?.records ?? []).flatMap((entry): NumberChange[] => {
+      if (entry.entity !== 'defect') return [];
+      const { id, projectId, number } = entry.record;
+      const shownDefect = this.getVisibleRecord(getRecordAddress(entry)) as Defect | null;
+      if (!shownDefect || shownDefect.number === number) return [];
+      return [{ projectId, defectId: id, previousNumber: shownDefect.number, number }];
     });
+    if (newChanges.length === 0) return mutation;
+
+    const { numberChanges } = { ...this.values, ...mutation.values };
+    const values = { ...mutation.values, numberChanges: [...numberChanges, ...newChanges] };
+    return { ...mutation, values };
   }
 
-  /** `cursor` is stored after `records`, so an interruption causes the page to be pulled again. */
-  saveConfirmedRecords(records: EntityRecord[], cursor?: string): Promise<void> {
-    return this.runExclusively(async () => {
-      const storedRecords = await this.storeNewerRecords(records);
-      if (storedRecords.length > 0) this.publishUpdate(storedRecords.map(getAddress));
-      if (cursor === undefined || cursor === this.cursor) return;
-      await this.storage.writeCursor(cursor);
-      this.cursor = cursor;
-    });
-  }
+  private applyMutation({ saved = {}, removed = {}, values }: AccountMutation): void {
+    for (const entry of saved.records ?? [])
+      this.confirmedRecords.set(getRecordKey(getRecordAddress(entry)), entry);
+    for (const entry of removed.records ?? [])
+      this.confirmedRecords.delete(getRecordKey(getRecordAddress(entry)));
 
-  private async storeNewerRecords(records: EntityRecord[]): Promise<EntityRecord[]> {
-    const newerRecords = records.filter((entry) => {
-      const storedRecord = this.confirmedRecords.get(getRecordKey(getAddress(entry)));
-      return entry.record.rowVersion > (storedRecord?.rowVersion ?? 0);
-    });
-    // One reply can hold several versions of a record; the highest must be written last.
-    newerRecords.sort((left, right) => left.record.rowVersion - right.record.rowVersion);
-    await this.storage.writeRecords(newerRecords);
-    this.cacheRecords(newerRecords);
-    return newerRecords;
-  }
+    this.values = { ...this.values, ...values };
+    this.changes = updateQueue(this.changes, saved.changes, removed.changes);
+    this.uploads = updateQueue(this.uploads, saved.uploads, removed.uploads);
+    this.changesByRecordKey = groupBy(this.changes, getRecordKey);
+    for (const queue of [this.changes, this.uploads])
+      this.lastEntryId = Math.max(this.lastEntryId, queue.at(-1)?.id ?? 0);
 
-  private cacheRecords(records: EntityRecord[]): void {
-    for (const entry of records)
-      this.confirmedRecords.set(getRecordKey(getAddress(entry)), entry.record);
-  }
-
-  private cacheQueueEntries({ changes = [], uploads = [] }: Partial<QueueEntries>): void {
-    for (const change of changes) this.changesById.set(change.id, change);
-    for (const upload of uploads) this.uploadsById.set(upload.id, upload);
-    for (const { id } of [...changes, ...uploads])
-      this.lastEntryId = Math.max(this.lastEntryId, id);
-  }
-
-  private publishUpdate(addresses: RecordAddress[]): void {
-    const changes = this.listChanges();
-    const changesByRecordKey = groupBy(changes, getRecordKey);
-    const recordUpdates = addresses.map(({ projectId, entity, entityId }) => {
-      const key = getRecordKey({ projectId, entity, entityId });
-      const record = overlayChanges(
-        this.confirmedRecords.get(key),
-        changesByRecordKey.get(key) ?? [],
-      );
-      return { projectId, entity, entityId, record };
-    });
-    this.onUpdate({ recordUpdates, changes, uploads: this.listUploads() });
+    const addresses = [
+      ...[saved, removed].flatMap(({ records = [] }) => records.map(getRecordAddress)),
+      ...[saved, removed].flatMap(({ changes = [] }) => changes),
+      ...this.values.readOnlyProjectIds.map(getProjectAddress),
+    ];
+    const recordUpdates = addresses.map(({ projectId, entity, entityId }) => ({
+      projectId,
+      entity,
+      entityId,
+      record: this.getVisibleRecord({ projectId, entity, entityId }),
+    }));
+    this.onUpdate({ recordUpdates, values: this.values, ...this.getQueues() });
   }
 }

@@ -2,87 +2,124 @@ import type { NetworkMonitor } from '@/services/adapters/networkMonitor';
 import type { ApiClient } from '@/services/api/apiClient';
 import { ApiError, NetworkError } from '@/services/api/errors';
 import { EventSocket } from '@/services/api/eventSocket';
+import { StorageError } from '@/services/storage/errors';
+import type { ConnectionStatus, SyncActivity } from '@/types/sync';
 
+import { exchangeRecords } from './exchangeRecords';
 import type { FileTransfers } from './fileTransfers';
-import { pullChanges } from './pullChanges';
-import { pushChanges } from './pushChanges';
-import type { Replica } from './replica';
+import type { LocalData } from './localData';
+import { downloadOfflineFiles } from './offlineDownloads';
 import { RetryingTask } from './retryingTask';
 
-/** The outcome of the latest attempt to exchange records with the server. */
-export type ConnectionStatus = 'online' | 'offline' | 'failing';
-
-interface SyncEngineOptions {
+interface SyncEngineOptions extends LocalData {
   apiUrl: string;
+  userId: string;
   getToken(): string;
   api: ApiClient;
-  replica: Replica;
   fileTransfers: FileTransfers;
   networkMonitor: NetworkMonitor;
-  onConnectionStatus(status: ConnectionStatus): void;
+  onActivity(activity: SyncActivity): void;
 }
 
-function logUnexpectedError(error: unknown): void {
-  const isRequestFailure = error instanceof NetworkError || error instanceof ApiError;
-  if (!isRequestFailure) console.warn('Sync failed and will be retried', error);
+function getFailureStatus(error: unknown): ConnectionStatus {
+  if (error instanceof NetworkError) return 'offline';
+  if (error instanceof StorageError) return 'storageFailed';
+  return error instanceof ApiError && error.statusCode === 401 ? 'unauthorized' : 'failing';
 }
 
-/** Decides when to sync. Records and files have separate tasks, so that neither waits. */
+/** Decides when to sync. Records, uploads and downloads have separate tasks, so that none waits. */
 export class SyncEngine {
-  private readonly recordTask = new RetryingTask(() => this.exchangeRecords(), logUnexpectedError);
-  private readonly uploadTask: RetryingTask;
+  private readonly recordTask = this.createTask(() => this.runExchange());
+  private readonly uploadTask = this.createTask(() => this.runUploads());
+  private readonly downloadTask = this.createTask(() => downloadOfflineFiles(this.options));
   private readonly eventSocket: EventSocket;
   private unsubscribeFromNetwork: (() => void) | undefined;
+  private isRunning = false;
 
   constructor(private readonly options: SyncEngineOptions) {
-    const { apiUrl, getToken, fileTransfers } = options;
-    this.uploadTask = new RetryingTask(() => fileTransfers.uploadQueuedFiles(), logUnexpectedError);
+    const { apiUrl, getToken } = options;
     this.eventSocket = new EventSocket({ apiUrl, getToken, onEvent: () => this.requestSync() });
   }
 
+  /** Nothing is sent before this call, so an account without a valid token can work offline. */
   start(): void {
+    this.isRunning = true;
     let wasOnline: boolean | undefined;
     this.unsubscribeFromNetwork = this.options.networkMonitor.subscribe((isOnline) => {
       if (isOnline === wasOnline) return;
       wasOnline = isOnline;
       if (isOnline) this.eventSocket.connect();
-      else this.options.onConnectionStatus('offline');
+      else this.reportStatus('offline');
       // Also when offline: the server may be on a network that has no internet access.
       this.requestSync();
     });
   }
 
   stop(): void {
+    this.isRunning = false;
     this.unsubscribeFromNetwork?.();
     this.eventSocket.disconnect();
-    this.recordTask.stop();
-    this.uploadTask.stop();
+    for (const task of [this.recordTask, this.uploadTask, this.downloadTask]) task.stop();
   }
 
   reconnect(): void {
-    this.eventSocket.connect();
+    if (this.isRunning) this.eventSocket.connect();
     this.requestSync();
   }
 
   requestSync(): void {
-    this.recordTask.requestRun();
+    if (this.isRunning) this.recordTask.requestRun();
   }
 
   /** Resolves once the changes queued so far are pushed and the server's are pulled. */
-  syncRecords(): Promise<void> {
-    return this.recordTask.run();
+  async syncRecords(): Promise<void> {
+    this.checkRunning();
+    await this.recordTask.run();
   }
 
-  private async exchangeRecords(): Promise<void> {
-    const { api, replica, onConnectionStatus } = this.options;
+  /** Resolves once the queued files are uploaded and those for offline use are downloaded. */
+  async syncFiles(): Promise<void> {
+    this.checkRunning();
+    await Promise.all([this.uploadTask.run(), this.downloadTask.run()]);
+  }
+
+  private checkRunning(): void {
+    if (!this.isRunning) throw new ApiError(401, 'unauthorized');
+  }
+
+  private reportStatus(status: ConnectionStatus): void {
+    this.options.onActivity({ kind: 'connection', status });
+  }
+
+  private createTask(task: () => Promise<void>): RetryingTask {
+    return new RetryingTask(task, (error) => {
+      const isRequestFailure = error instanceof NetworkError || error instanceof ApiError;
+      if (this.isRunning && !isRequestFailure)
+        console.warn('Sync failed and will be retried', error);
+    });
+  }
+
+  private async runExchange(): Promise<void> {
     try {
-      await pushChanges(api, replica);
-      this.uploadTask.requestRun();
-      await pullChanges(api, replica);
+      await exchangeRecords(this.options);
     } catch (error) {
-      onConnectionStatus(error instanceof NetworkError ? 'offline' : 'failing');
+      this.reportStatus(getFailureStatus(error));
+      // The first run counts the missing files, which a launch without a network also shows.
+      if (!this.downloadTask.hasStarted) this.downloadTask.requestRun();
       throw error;
     }
-    onConnectionStatus('online');
+    this.reportStatus('online');
+    this.uploadTask.requestRun();
+    this.downloadTask.requestRun();
+  }
+
+  private async runUploads(): Promise<void> {
+    const { replica, fileTransfers, onActivity } = this.options;
+    const previousUploads = replica.listUploads();
+    await fileTransfers.uploadQueuedFiles((projectId, progress) =>
+      onActivity({ kind: 'upload', projectId, progress }),
+    );
+    // The pull brings `uploaded`, and a project's deletion may have waited for these files.
+    if (replica.listUploads() !== previousUploads) this.requestSync();
   }
 }

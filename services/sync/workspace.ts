@@ -2,30 +2,35 @@ import type { Adapters } from '@/services/adapters';
 import { ApiClient } from '@/services/api/apiClient';
 import { FileStore } from '@/services/files/fileStore';
 import { AccountStorage } from '@/services/storage/accountStorage';
+import type { SyncActivity } from '@/types/sync';
 
 import { FileTransfers } from './fileTransfers';
+import { deleteAccountData, type LocalData } from './localData';
 import { Replica, type ReplicaUpdate } from './replica';
-import { type ConnectionStatus, SyncEngine } from './syncEngine';
+import { SyncEngine } from './syncEngine';
 
 /** The services of one signed-in account. */
-export interface Workspace {
+export interface Workspace extends LocalData {
   api: ApiClient;
-  fileStore: FileStore;
   fileTransfers: FileTransfers;
-  replica: Replica;
   syncEngine: SyncEngine;
   /** Stops syncing and aborts its requests. No listener is called afterwards. */
   close(): void;
+  /** Closes the workspace, then deletes the account's records, queues and files. */
+  deleteLocalData(): Promise<void>;
 }
 
-interface WorkspaceOptions {
+export interface WorkspaceListeners {
+  onReplicaUpdate(update: ReplicaUpdate): void;
+  onActivity(activity: SyncActivity): void;
+}
+
+interface WorkspaceOptions extends WorkspaceListeners {
   adapters: Pick<Adapters, 'fileSystem' | 'networkMonitor' | 'openKeyValueStore'>;
   apiUrl: string;
   userId: string;
   getToken(): string;
   onUnauthorized(): void;
-  onReplicaUpdate(update: ReplicaUpdate): void;
-  onConnectionStatus(status: ConnectionStatus): void;
 }
 
 /** Loads the account's stored data. Syncing begins with `syncEngine.start`. */
@@ -39,23 +44,32 @@ export async function openWorkspace(options: WorkspaceOptions): Promise<Workspac
   const replica = await Replica.open(new AccountStorage(adapters, userId), (update) => {
     if (!signal.aborted) options.onReplicaUpdate(update);
   });
-  const fileTransfers = new FileTransfers(api, replica, fileStore);
+  const fileTransfers = new FileTransfers(api, { replica, fileStore });
   const syncEngine = new SyncEngine({
     apiUrl,
+    userId,
     getToken,
     api,
     replica,
+    fileStore,
     fileTransfers,
     networkMonitor: adapters.networkMonitor,
-    onConnectionStatus(status) {
-      if (!signal.aborted) options.onConnectionStatus(status);
+    onActivity(activity) {
+      if (!signal.aborted) options.onActivity(activity);
     },
   });
 
   function close(): void {
     syncEngine.stop();
     abortController.abort();
+    void replica.close();
   }
 
-  return { api, fileStore, fileTransfers, replica, syncEngine, close };
+  async function deleteLocalData(): Promise<void> {
+    close();
+    await replica.close();
+    await deleteAccountData(adapters, userId);
+  }
+
+  return { api, fileStore, fileTransfers, replica, syncEngine, close, deleteLocalData };
 }

@@ -1,10 +1,14 @@
-import { File, Paths } from 'expo-file-system';
+import { Directory, File, Paths } from 'expo-file-system';
 
 import type { FilePath, FileSystem } from '../fileSystem';
 
-function resolveFile(path: FilePath): File {
+function splitPath(path: FilePath): [Directory, ...string[]] {
   const [root, ...segments] = path.split('/');
-  return new File(root === 'cache' ? Paths.cache : Paths.document, ...segments);
+  return [root === 'cache' ? Paths.cache : Paths.document, ...segments];
+}
+
+function resolveFile(path: FilePath): File {
+  return new File(...splitPath(path));
 }
 
 function resolveTargetFile(path: FilePath): File {
@@ -54,6 +58,11 @@ export const fileSystem: FileSystem = {
   async deleteFile(path) {
     const file = resolveFile(path);
     if (file.exists) file.delete();
+  },
+
+  async deleteDirectory(path) {
+    const directory = new Directory(...splitPath(path));
+    if (directory.exists) directory.delete();
   },
 
   async deleteTemporaryFile(uri) {

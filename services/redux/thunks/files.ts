@@ -26,10 +26,18 @@ export function storeDraftPhoto(
   };
 }
 
-/** Deletes `files` that no record names. A failure only leaves an unused file behind. */
+/** Deletes `files` that no record names, and cancels their uploads. Never rejects. */
 export function discardFiles(files: FileReference[]): AppThunk {
   return async (_dispatch, _getState, services) => {
-    const { fileStore } = services.getWorkspace();
-    await Promise.allSettled(files.map((file) => fileStore.deleteFile(file)));
+    const { fileStore, replica } = services.getWorkspace();
+    const uploads = replica
+      .listUploads()
+      .filter(({ key }) => files.some((file) => file.key === key));
+    try {
+      if (uploads.length > 0) await replica.commitMutation(() => ({ removed: { uploads } }));
+      await fileStore.deleteUnusedFiles(files);
+    } catch (error) {
+      console.warn(`Cannot cancel ${uploads.length} uploads, whose files are kept`, error);
+    }
   };
 }

@@ -1,4 +1,6 @@
 import { hasEffect } from '@/domain/changes';
+import * as failedEntries from '@/services/sync/failedEntries';
+import * as projectAccess from '@/services/sync/projectAccess';
 import type { FileReference, RecordChange } from '@/types/sync';
 
 import type { AppThunk } from '../store';
@@ -22,5 +24,36 @@ export function syncRecords(): AppThunk {
 export function resumeSync(): AppThunk<void> {
   return (_, getState, services) => {
     if (getState().session.status === 'signedIn') services.getWorkspace().syncEngine.reconnect();
+  };
+}
+
+/** Retries the entry of `entryId` with those that depend on it, or else all of the project's. */
+export function retryFailedEntries(projectId: string, entryId?: number): AppThunk {
+  return async (_dispatch, _getState, services) => {
+    const { replica, syncEngine } = services.getWorkspace();
+    await failedEntries.retryFailedEntries(replica, projectId, entryId);
+    syncEngine.requestSync();
+  };
+}
+
+export function discardFailedEntry(entryId: number): AppThunk {
+  return (_dispatch, _getState, services) =>
+    failedEntries.discardFailedEntry(services.getWorkspace(), entryId);
+}
+
+export function discardProject(projectId: string): AppThunk {
+  return (_dispatch, _getState, services) =>
+    projectAccess.discardProject(services.getWorkspace(), projectId);
+}
+
+export function dismissNumberChanges(projectId: string): AppThunk {
+  return async (_dispatch, _getState, services) => {
+    const { replica } = services.getWorkspace();
+    await replica.commitMutation(() => {
+      const { numberChanges } = replica.getValues();
+      return {
+        values: { numberChanges: numberChanges.filter((change) => change.projectId !== projectId) },
+      };
+    });
   };
 }

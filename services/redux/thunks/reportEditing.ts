@@ -1,4 +1,4 @@
-import { buildChange, buildDeletion, buildUpdate } from '@/domain/changes';
+import { buildDeletion, buildUpdate } from '@/domain/changes';
 import { hasSignature } from '@/domain/reportReadiness';
 import { buildReportCreation, getPdfFile, listSignatories } from '@/domain/reports';
 import { buildReportPdf } from '@/services/reports/buildReportPdf';
@@ -10,6 +10,7 @@ import { selectProjectTables } from '../selectors';
 import type { AppThunk } from '../store';
 import { discardFiles } from './files';
 import { saveChanges } from './records';
+import { saveReportPdf } from './reportPdf';
 import { createReportSource, type ReportReference, selectReportRecords } from './reportSource';
 
 /** Computes the fields to change from the current record. */
@@ -49,10 +50,7 @@ function discardPreview(report: Report): AppThunk {
   return discardFiles(report.previewPdfKey ? [getPdfFile(report, report.previewPdfKey)] : []);
 }
 
-/**
- * Builds the PDF to sign and replaces the previous one, unless that has a signature. The file is
- * not queued for upload before its first signature.
- */
+/** Builds the PDF to sign and replaces the previous one, unless that has a signature. */
 export function previewReport(
   reference: ReportReference,
   onProgress?: (fraction: number) => void,
@@ -70,14 +68,9 @@ export function previewReport(
           `Preview of ${bytes.length} bytes exceeds ${MAX_PREVIEW_BYTES}`,
         );
       }
-      const file = await services
-        .getWorkspace()
-        .fileStore.createFile(report.projectId, 'pdf', bytes);
-      const change = buildChange('report', report, 'upsert', {
-        ...fields,
-        previewPdfKey: file.key,
-      });
-      await dispatch(saveChanges([change]));
+      await dispatch(
+        saveReportPdf(report, bytes, (previewPdfKey) => ({ ...fields, previewPdfKey })),
+      );
       await dispatch(discardPreview(report));
       return { unavailableFileCount };
     });

@@ -1,11 +1,12 @@
-import { buildUpdate, isConfirmed } from '@/domain/changes';
+import { isConfirmed } from '@/domain/changes';
 import { listPrintedDefects } from '@/domain/reportAnnex';
 import { getPdfFile, listSignatories } from '@/domain/reports';
 import { buildSignedPdf } from '@/services/reports/buildSignedPdf';
 import { ReportError } from '@/services/reports/errors';
 
 import type { AppThunk } from '../store';
-import { saveChanges, syncRecords } from './records';
+import { syncRecords } from './records';
+import { saveReportPdf } from './reportPdf';
 import { readPreview } from './reportSigning';
 import { createReportSource, type ReportReference, selectReportRecords } from './reportSource';
 
@@ -52,9 +53,7 @@ function storeSignedPdf(reference: ReportReference): AppThunk<Promise<string>> {
     }
 
     const bytes = await buildSignedPdf(source, preview.bytes);
-    const file = await fileStore.createFile(report.projectId, 'pdf', bytes);
-    await dispatch(saveChanges([buildUpdate('report', report, { pdfKey: file.key })], [file]));
-    return file.key;
+    return dispatch(saveReportPdf(report, bytes, (pdfKey) => ({ pdfKey })));
   };
 }
 

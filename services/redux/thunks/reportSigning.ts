@@ -3,7 +3,6 @@ import { hasSignature } from '@/domain/reportReadiness';
 import { getPdfFile } from '@/domain/reports';
 import { buildSignatureSvg, type Stroke } from '@/domain/signatures';
 import type { Report, Signatory } from '@/types/records';
-import type { FileReference } from '@/types/sync';
 
 import type { Services } from '../services';
 import type { AppThunk } from '../store';
@@ -13,13 +12,13 @@ import { selectReportRecords } from './reportSource';
 export async function readPreview(
   services: Services,
   report: Report,
-): Promise<{ file: FileReference; bytes: Uint8Array; sha256: string }> {
+): Promise<{ bytes: Uint8Array; sha256: string }> {
   if (!report.previewPdfKey) throw new Error(`Report "${report.id}" has no previewPdfKey`);
   const { fileStore, fileTransfers } = services.getWorkspace();
   const file = getPdfFile(report, report.previewPdfKey);
   await fileTransfers.ensureLocalFile(file);
   const bytes = await fileStore.readFile(file);
-  return { file, bytes, sha256: await services.adapters.device.computeSha256(bytes) };
+  return { bytes, sha256: await services.adapters.device.computeSha256(bytes) };
 }
 
 /** Saves `strokes` as the signature of the report's current preview. */
@@ -40,6 +39,6 @@ export function saveSignature(signatory: Signatory, strokes: Stroke[]): AppThunk
     const { previewPdfKey, signatureBoxes, defectSnapshots } = report;
     const previewFields = { previewPdfKey, signatureBoxes, defectSnapshots };
     const previewChange = buildChange('report', report, 'upsert', previewFields);
-    return dispatch(saveChanges([previewChange, change], [preview.file]));
+    return dispatch(saveChanges([previewChange, change]));
   };
 }

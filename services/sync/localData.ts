@@ -1,0 +1,23 @@
+import type { Adapters } from '@/services/adapters';
+import { FileStore } from '@/services/files/fileStore';
+import { AccountStorage } from '@/services/storage/accountStorage';
+
+import type { Replica } from './replica';
+
+/** What one account has on the device. */
+export interface LocalData {
+  replica: Replica;
+  fileStore: FileStore;
+}
+
+/** Deletes the account's records, queues and files. Its workspace must be closed. Repeatable. */
+export async function deleteAccountData(
+  adapters: Pick<Adapters, 'fileSystem' | 'openKeyValueStore'>,
+  userId: string,
+): Promise<void> {
+  // Files first: on a full disk, the removal of the entries needs the space.
+  await adapters.fileSystem.deleteDirectory('cache/plans');
+  await adapters.fileSystem.deleteDirectory('cache/reports');
+  await new FileStore(adapters.fileSystem, userId).deleteAllFiles();
+  await new AccountStorage(adapters, userId).removeAllEntries();
+}

@@ -1,0 +1,93 @@
+import { filterQueues } from '@/domain/queue';
+import type { FileStore } from '@/services/files/fileStore';
+import type { AccountMutation } from '@/services/storage/accountStorage';
+
+import { buildRetryMutation } from './failedEntries';
+import type { LocalData } from './localData';
+import type { Replica } from './replica';
+
+const NO_ACCESS_ERROR_CODE = 'project_not_found';
+
+function buildRemovalMutation(replica: Replica, projectIds: string[]): AccountMutation {
+  if (projectIds.length === 0) return {};
+  const isRemoved = ({ projectId }: { projectId: string }): boolean =>
+    projectIds.includes(projectId);
+  const { numberChanges, readOnlyProjectIds } = replica.getValues();
+  return {
+    removed: {
+      ...filterQueues(replica.getQueues(), isRemoved),
+      records: replica.listConfirmedRecords().filter(({ record }) => isRemoved(record)),
+    },
+    values: {
+      numberChanges: numberChanges.filter((numberChange) => !isRemoved(numberChange)),
+      readOnlyProjectIds: readOnlyProjectIds.filter((id) => !projectIds.includes(id)),
+    },
+  };
+}
+
+/**
+ * Handles the stored projects that are not among `accessibleIds`: one with unsent work turns
+ * read-only and its entries fail, any other leaves the device.
+ */
+export function buildEndedAccessMutation(
+  replica: Replica,
+  accessibleIds: string[],
+): AccountMutation {
+  const queues = replica.getQueues();
+  const queuedIds = new Set(
+    [...queues.changes, ...queues.uploads].map(({ projectId }) => projectId),
+  );
+  const storedIds = new Set(replica.listConfirmedRecords().map(({ record }) => record.projectId));
+  const endedIds = [...storedIds].filter((id) => !accessibleIds.includes(id));
+  const readOnlyProjectIds = endedIds.filter((id) => queuedIds.has(id));
+  const removableIds = endedIds.filter((id) => !queuedIds.has(id));
+
+  const { changes, uploads } = filterQueues(
+    queues,
+    ({ projectId, errorCode }) => !errorCode && readOnlyProjectIds.includes(projectId),
+  );
+  const { removed, values } = buildRemovalMutation(replica, removableIds);
+  return {
+    saved: {
+      changes: changes.map((change) => ({ ...change, errorCode: NO_ACCESS_ERROR_CODE })),
+      uploads: uploads.map((upload) => ({ ...upload, errorCode: NO_ACCESS_ERROR_CODE })),
+    },
+    removed,
+    values: { ...values, readOnlyProjectIds },
+  };
+}
+
+/** Retries the entries that failed for lack of access to a project among `accessibleIds`. */
+export async function resumeAccessibleProjects(
+  replica: Replica,
+  accessibleIds: string[],
+): Promise<void> {
+  await replica.commitMutation(() => {
+    const entries = filterQueues(
+      replica.getQueues(),
+      ({ projectId, errorCode }) =>
+        errorCode === NO_ACCESS_ERROR_CODE && accessibleIds.includes(projectId),
+    );
+    return buildRetryMutation(replica, entries);
+  });
+}
+
+/** Removes a read-only project with its unsent work. Does nothing once access has returned. */
+export async function discardProject(
+  { replica, fileStore }: LocalData,
+  projectId: string,
+): Promise<void> {
+  const mutation = await replica.commitMutation(() => {
+    const isReadOnly = replica.getValues().readOnlyProjectIds.includes(projectId);
+    return buildRemovalMutation(replica, isReadOnly ? [projectId] : []);
+  });
+  await deleteRemovedProjectFiles(fileStore, mutation);
+}
+
+export async function deleteRemovedProjectFiles(
+  fileStore: FileStore,
+  { removed }: AccountMutation,
+): Promise<void> {
+  const projectIds = new Set(removed?.records?.map(({ record }) => record.projectId));
+  for (const projectId of projectIds) await fileStore.deleteProjectFiles(projectId);
+}

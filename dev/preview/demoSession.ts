@@ -1,10 +1,9 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 
+import { ApiClient } from '@/services/api/apiClient';
 import { ApiError } from '@/services/api/errors';
-import { createHttpClient } from '@/services/api/httpClient';
 import { DeviceStorage } from '@/services/storage/deviceStorage';
 import type { Schemas } from '@/types/api';
-import type { User } from '@/types/records';
 
 import { rasterizeSvg } from './rasterizeSvg';
 import { tokenStore } from '../adapters/tokenStore';
@@ -18,9 +17,7 @@ async function findValidSession(
   const token = await tokenStore.readToken();
   if (!token) return null;
   try {
-    const { data: user } = await createHttpClient({ apiUrl, getToken: () => token }).get<User>(
-      '/me',
-    );
+    const user = await new ApiClient({ apiUrl, getToken: () => token }).getProfile();
     return user.email === email ? { token, user } : null;
   } catch (error) {
     if (error instanceof ApiError && error.statusCode === 401) return null;
@@ -39,7 +36,9 @@ export async function prepareDemoSession(apiUrl: string, email: string): Promise
 
     // The token goes last, so that it is never stored beside another account's user.
     await tokenStore.deleteToken();
-    await new DeviceStorage({ openKeyValueStore: createAsyncStorage }).writeValue('user', user);
+    const deviceStorage = new DeviceStorage({ openKeyValueStore: createAsyncStorage });
+    await deviceStorage.removeValue('pendingProfileFields');
+    await deviceStorage.writeValue('user', user);
     await tokenStore.writeToken(token);
   });
 }

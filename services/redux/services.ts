@@ -36,8 +36,7 @@ export class Services {
 
   /** Resolves once the running writes of the workspace, if there is one, have ended. */
   async closeWorkspace(): Promise<void> {
-    const replica = this.workspace?.replica;
-    this.setWorkspace(null);
-    await replica?.close();
+    this.workspace?.close();
+    await this.workspace?.replica.close();
   }
 }

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { resumeSync } from '@/services/redux/thunks/records';
+import { checkConnection } from '@/services/redux/thunks/account';
 import { returnToSignIn } from '@/services/redux/thunks/session';
 
 /** Says why the account cannot be deleted without a network or with an expired session. */
@@ -24,7 +24,7 @@ export function ConnectionRequiredBanner(): ReactElement {
       tone="neutral"
       icon="cloudOff"
       message={t('account.deletion.offline')}
-      action={{ label: t('common.retry'), onPress: () => dispatch(resumeSync()) }}
+      action={{ label: t('common.retry'), onPress: () => dispatch(checkConnection()) }}
     />
   );
 }

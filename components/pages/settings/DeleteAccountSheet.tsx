@@ -14,8 +14,7 @@ import { RequestErrorBanner } from '@/components/pages/signIn/RequestErrorBanner
 import { useAccountRequest } from '@/components/pages/signIn/useAccountRequest';
 import { selectOwnedProjects } from '@/services/redux/accountSelectors';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { deleteAccount } from '@/services/redux/thunks/account';
-import { resumeSync } from '@/services/redux/thunks/records';
+import { checkConnection, deleteAccount } from '@/services/redux/thunks/account';
 import type { Project } from '@/types/records';
 
 import { ConnectionRequiredBanner } from './ConnectionRequiredBanner';
@@ -37,7 +36,7 @@ export function DeleteAccountSheet(sheet: SheetState): ReactElement {
 
   const refreshState = useEffectEvent(() => {
     clearError();
-    dispatch(resumeSync());
+    dispatch(checkConnection());
   });
   useEffect(() => {
     if (sheet.isOpen) refreshState();

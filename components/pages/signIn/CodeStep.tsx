@@ -83,7 +83,7 @@ export function CodeStep({ email, onChangeEmail }: CodeStepProps): ReactElement 
         value={code}
         onChangeText={changeCode}
         inputMode="numeric"
-        autoComplete="one-time-code"
+        autoComplete={CODE_AUTOFILL_HINT}
         autoFocus
       />
       <Button

@@ -1,37 +1,79 @@
-import { fireEventAsync, screen } from '@testing-library/react-native';
+import { act, fireEventAsync, screen } from '@testing-library/react-native';
 
 import { TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { syncProfile } from '@/services/redux/thunks/profile';
 
 const ROUTES = {
   'POST /auth/sign-in-code': () => [204],
   'POST /auth/sign-in': ({ body }) =>
-    body.code === '123456'
+    body.email === TEST_USER.email && body.code === '123456'
       ? [200, { token: 'token', user: TEST_USER }]
       : [400, { errorCode: 'invalid_code' }],
 };
 
-async function submitEmail(email: string, routes = {}) {
-  const { user } = await renderScreen('SignIn', undefined, { routes });
-  await user.paste(screen.getByLabelText('Adresse e-mail'), email);
-  await user.press(screen.getByRole('button', { name: 'Se connecter' }));
-  return user;
+async function pressButton(name: string) {
+  await fireEventAsync.press(await screen.findByRole('button', { name }));
 }
 
-it('signs in with a pasted code that contains a space', async () => {
-  await submitEmail(TEST_USER.email, ROUTES);
+async function fillField(label: string, text: string) {
+  await fireEventAsync.changeText(await screen.findByLabelText(label), text);
+}
 
-  await fireEventAsync.changeText(await screen.findByLabelText('Code à 6 chiffres'), '123 456');
+async function submitEmail(email: string, routes = {}) {
+  await renderScreen('SignIn', undefined, { routes });
+  await fillField('Adresse e-mail', email);
+  await pressButton('Se connecter');
+}
+
+async function submitCode(code: string, routes = {}) {
+  await submitEmail(TEST_USER.email, { ...ROUTES, ...routes });
+  await fillField('Code à 6 chiffres', code);
+}
+
+it('opens the projects once a new account has a name', async () => {
+  await submitCode('123 456');
+  await fillField('Prénom et nom', 'Direction');
+
+  await pressButton('Continuer');
 
   expect(await screen.findByRole('heading', { name: 'Projets' })).toBeVisible();
 });
 
-it('shows a banner for a wrong code', async () => {
-  const user = await submitEmail(TEST_USER.email, ROUTES);
+it('removes capitals and spaces from the address', async () => {
+  await submitEmail(' Inspector@Firm. Example ', ROUTES);
 
-  await user.paste(await screen.findByLabelText('Code à 6 chiffres'), '000000');
+  expect(await screen.findByText(/envoyé à inspector@firm\.example\.$/)).toBeVisible();
+});
+
+it('shows a banner for a wrong code', async () => {
+  await submitCode('000000');
 
   expect(await screen.findByRole('alert')).toHaveTextContent('Ce code n’est pas le bon.');
+});
+
+it.each([
+  ['expired_code', 400],
+  ['too_many_attempts', 429],
+])('requests a new code from the banner of %s', async (errorCode, statusCode) => {
+  const requestCode = jest.fn(() => [204]);
+  await submitCode('123456', {
+    'POST /auth/sign-in-code': requestCode,
+    'POST /auth/sign-in': () => [statusCode, { errorCode }],
+  });
+
+  await pressButton('Nouveau code');
+
+  expect(requestCode).toHaveBeenCalledTimes(2);
+});
+
+it('retries the same code after a server error', async () => {
+  const checkCode = jest.fn(ROUTES['POST /auth/sign-in']).mockReturnValueOnce([503]);
+  await submitCode('123456', { 'POST /auth/sign-in': checkCode });
+
+  await pressButton('Réessayer');
+
+  expect(await screen.findByLabelText('Prénom et nom')).toBeVisible();
 });
 
 it('offers a retry without a network', async () => {
@@ -49,10 +91,21 @@ it('refuses an address without a top-level domain', async () => {
   );
 });
 
-it('says that the session expired after a 401', async () => {
+it('prefills the address after a 401', async () => {
   await renderScreen('Projects', undefined, { routes: { 'GET /changes': () => [401] } });
 
-  expect(screen.getByRole('alert')).toHaveTextContent(/^Votre session a expiré/);
+  expect(await screen.findByText('Votre session a expiré')).toBeVisible();
+  expect(screen.getByLabelText('Adresse e-mail')).toHaveDisplayValue(TEST_USER.email);
+});
+
+it('keeps the content of a form when the inspector continues offline after a 401', async () => {
+  const { store } = await renderScreen('ProjectForm', {}, { routes: { 'GET /me': () => [401] } });
+  await fillField('Nom du projet', 'Chalet');
+  await act(() => store.dispatch(syncProfile()));
+
+  await pressButton('Continuer hors ligne');
+
+  expect(screen.getByLabelText('Nom du projet')).toHaveDisplayValue('Chalet');
 });
 
 it('switches the language', async () => {

@@ -4,6 +4,11 @@ import { ApiError } from '@/services/api/errors';
 import type { AppThunk } from '../store';
 import { eraseAccountFromDevice } from './erasure';
 
+/** Updates `connectionStatus` and the list of projects by a sync in the background. */
+export function checkConnection(): AppThunk<void> {
+  return (_dispatch, _getState, services) => services.getWorkspace().syncEngine.requestSync();
+}
+
 /** Resolves once the server has accepted or refused each queued change and file. */
 export function sendUnsentWork(): AppThunk {
   return async (_dispatch, _getState, services) => {

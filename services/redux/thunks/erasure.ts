@@ -29,9 +29,10 @@ export function logErasureFailure(error: unknown): void {
 
 /** Shows Sign-in at once, and resolves when the account's running writes have ended. */
 export function closeSession(): AppThunk {
-  return (dispatch, _, services) => {
+  return async (dispatch, _, services) => {
     dispatch(endSession('signedOut'));
-    return services.closeWorkspace();
+    await services.closeWorkspace();
+    services.setWorkspace(null);
   };
 }
 

@@ -5,7 +5,8 @@ import { setFixNotificationEnabled } from './notifications';
 import { syncRecords } from './records';
 
 function createPullRoute(changes) {
-  return { 'GET /changes': () => [200, { changes, cursor: 'next', hasMore: false }] };
+  const projectIds = changes.map(({ record }) => record.projectId);
+  return { 'GET /changes': () => [200, { changes, projectIds, cursor: 'next', hasMore: false }] };
 }
 
 it('notifies once when a pull reports a fix', async () => {

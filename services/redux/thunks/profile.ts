@@ -63,6 +63,8 @@ export function syncProfile(): AppThunk {
       const workspace = services.getWorkspace();
       const sentFields = await deviceStorage.readValue('pendingProfileFields');
       const user = await exchangeProfile(workspace.api, sentFields);
+      // A captive portal also answers 200, and its page must not replace the stored user.
+      if (user.id !== session.user.id) return;
 
       await runSessionTask(async () => {
         if (!services.isCurrentWorkspace(workspace)) return;

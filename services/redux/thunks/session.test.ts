@@ -1,93 +1,132 @@
+import { waitFor } from '@testing-library/react-native';
+
 import { createTestStore } from '@/dev/testing/createTestStore';
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { buildUpdate } from '@/domain/changes';
 import { i18n } from '@/locales';
 
-import { selectProjects, selectUnsentCount } from '../selectors';
+import { selectUnsentCount } from '../accountSelectors';
+import { selectProjects } from '../selectors';
+import { syncProfile } from './profile';
 import { saveChanges, syncRecords } from './records';
-import { changeLanguage, signIn, signOut } from './session';
+import { returnToSignIn } from './session';
+import { closeSignIn } from '../slices/session';
 
-it('shows the stored projects without a network', async () => {
-  const factory = new ProjectFactory();
+describe('at launch', () => {
+  it('shows the stored projects without a network', async () => {
+    const factory = new ProjectFactory();
 
-  const { store } = await createTestStore({ factory });
+    const { store } = await createTestStore({ factory });
 
-  expect(selectProjects(store.getState())).toEqual([factory.project]);
+    expect(selectProjects(store.getState())).toEqual([factory.project]);
+  });
+
+  it('opens the app for a stored account that was never asked for its name', async () => {
+    const { store } = await createTestStore();
+
+    expect(store.getState().session).toMatchObject({ status: 'signedIn', user: { name: '' } });
+  });
+
+  it('sends the stored token as a bearer header', async () => {
+    const authorizations = new Set();
+    function recordAuthorization({ config }) {
+      authorizations.add(config.headers.Authorization);
+      return [503];
+    }
+
+    await createTestStore({ routes: { 'GET /changes': recordAuthorization } });
+
+    expect([...authorizations]).toEqual(['Bearer session-token']);
+  });
+
+  it('ignores a token that outlived a reinstall', async () => {
+    const adapters = createMemoryAdapters();
+    await adapters.tokenStore.writeToken('old-token');
+
+    const { store } = await createTestStore({ adapters, isSignedIn: false });
+
+    expect(store.getState().session.status).toBe('signedOut');
+  });
+
+  it('starts in the first supported language of the device', async () => {
+    const adapters = createMemoryAdapters();
+    adapters.device.getLanguageCodes.mockReturnValue(['pt', 'it', 'de']);
+
+    await createTestStore({ adapters });
+
+    expect(i18n.language).toBe('it');
+  });
+
+  it.each(['device', `account-${TEST_USER.id}`])(
+    'requires an update when a newer app wrote the store %s',
+    async (databaseName) => {
+      jest.spyOn(console, 'warn').mockImplementationOnce(() => undefined);
+      const adapters = createMemoryAdapters();
+      await adapters.openKeyValueStore(databaseName).setMany({ formatVersion: '99' });
+
+      const { store } = await createTestStore({ adapters });
+
+      expect(store.getState().session.status).toBe('updateRequired');
+    },
+  );
 });
 
-it('sends the stored token as a bearer header', async () => {
-  const authorizations = new Set();
-  function recordAuthorization({ config }) {
-    authorizations.add(config.headers.Authorization);
-    return [503];
+describe('after a 401', () => {
+  async function createExpiredStore() {
+    const factory = new ProjectFactory();
+    const routes = { 'GET /me': () => [401], 'POST /sync': jest.fn(() => [401]) };
+    const context = await createTestStore({ factory, routes });
+    await context.store.dispatch(syncProfile());
+    await waitFor(async () => expect(await context.adapters.tokenStore.readToken()).toBeNull());
+    const change = buildUpdate('project', factory.project, { name: 'Chalet' });
+    return { ...context, change, factory, routes };
   }
 
-  await createTestStore({ routes: { 'GET /changes': recordAuthorization } });
+  it('shows Sign-in', async () => {
+    const { store } = await createExpiredStore();
 
-  expect([...authorizations]).toEqual(['Bearer session-token']);
-});
+    expect(store.getState().session).toMatchObject({ isExpired: true, isSignInOpen: true });
+  });
 
-it('ends the session on a 401', async () => {
-  const { store } = await createTestStore({ routes: { 'GET /changes': () => [401] } });
+  it('queues a change without sending it', async () => {
+    const { change, routes, store } = await createExpiredStore();
 
-  expect(store.getState().session.status).toBe('expired');
-});
+    await store.dispatch(saveChanges([change]));
+    await Promise.allSettled([store.dispatch(syncRecords())]);
 
-it('keeps unsent changes for the next sign-in after a 401', async () => {
-  const factory = new ProjectFactory();
-  const routes = {
-    'POST /sync': () => [401],
-    'POST /auth/sign-in': () => [200, { token: 'new-token', user: TEST_USER }],
-  };
-  const { store } = await createTestStore({ factory, routes });
-  await store.dispatch(saveChanges([buildUpdate('project', factory.project, { name: 'Chalet' })]));
-  await Promise.allSettled([store.dispatch(syncRecords())]);
-  routes['POST /sync'] = () => [503];
+    expect(selectUnsentCount(store.getState())).toBe(1);
+    expect(routes['POST /sync']).not.toHaveBeenCalled();
+  });
 
-  await store.dispatch(signIn(TEST_USER.email, '123456'));
+  it('opens the stored data behind Sign-in at a launch without a network', async () => {
+    const { adapters, factory } = await createExpiredStore();
 
-  expect(selectUnsentCount(store.getState())).toBe(1);
-});
+    const { store } = await createTestStore({ adapters, isSignedIn: false });
 
-it('shows nothing of the previous account to the next one', async () => {
-  const routes = {
-    'POST /auth/sign-in': () => [
-      200,
-      { token: 'new-token', user: { ...TEST_USER, id: 'other-id' } },
-    ],
-  };
-  const { store } = await createTestStore({ factory: new ProjectFactory(), routes });
-  await store.dispatch(signOut());
+    expect(store.getState()).toMatchObject({
+      session: { isSignInOpen: true },
+      sync: { connectionStatus: 'unauthorized' },
+    });
+    expect(selectProjects(store.getState())).toEqual([factory.project]);
+  });
 
-  await store.dispatch(signIn('other@firm.example', '123456'));
+  it('does not interrupt offline work on a further 401', async () => {
+    const { services, store } = await createExpiredStore();
+    store.dispatch(closeSignIn());
 
-  expect(selectProjects(store.getState())).toEqual([]);
-});
+    await Promise.allSettled([services.getWorkspace().api.getProfile()]);
+    await services.runSessionTask(async () => undefined);
 
-it('ignores a token that outlived a reinstall', async () => {
-  const adapters = createMemoryAdapters();
-  await adapters.tokenStore.writeToken('old-token');
+    expect(store.getState().session.isSignInOpen).toBe(false);
+  });
 
-  const { store } = await createTestStore({ adapters, isSignedIn: false });
+  it('returns to Sign-in from offline work', async () => {
+    const { store } = await createExpiredStore();
+    store.dispatch(closeSignIn());
 
-  expect(store.getState().session.status).toBe('signedOut');
-});
+    store.dispatch(returnToSignIn());
 
-it('starts in the first supported language of the device', async () => {
-  const adapters = createMemoryAdapters();
-  adapters.device.getLanguageCodes.mockReturnValue(['pt', 'it', 'de']);
-
-  await createTestStore({ adapters });
-
-  expect(i18n.language).toBe('it');
-});
-
-it('prefers the chosen language after a restart', async () => {
-  const { adapters, store } = await createTestStore();
-  await store.dispatch(changeLanguage('de'));
-
-  await createTestStore({ adapters });
-
-  expect(i18n.language).toBe('de');
+    expect(store.getState().session.isSignInOpen).toBe(true);
+  });
 });

@@ -10,9 +10,11 @@ export type ProjectParams = { projectId: string };
 export type StackParams = {
   SignIn: undefined;
   Projects: undefined;
+  DeletedProjects: undefined;
   Settings: undefined;
   ProjectForm: Partial<ProjectParams>;
   ProjectHome: ProjectParams;
+  Members: ProjectParams;
   WalkThrough: ProjectParams & { unitId: string };
   ContractorForm: ProjectParams & { contractorId?: string };
   DefectForm: ProjectParams & { unitId?: string; roomId?: string; position?: PlanPosition };

@@ -8,6 +8,7 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 
 import { PdfDocumentProvider } from '@/components/layout/PdfDocumentProvider';
+import { DeletedProjectsPage } from '@/components/pages/projects/DeletedProjectsPage';
 import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
 import { SettingsPage } from '@/components/pages/settings/SettingsPage';
 import { SignInPage } from '@/components/pages/signIn/SignInPage';
@@ -18,6 +19,7 @@ import type { StackParams } from '@/types/navigation';
 import { ContractorFormScreen } from '../screens/ContractorFormScreen';
 import { DefectFormScreen } from '../screens/DefectFormScreen';
 import { DefectScreen } from '../screens/DefectScreen';
+import { MembersScreen } from '../screens/MembersScreen';
 import { PlanImportScreen } from '../screens/PlanImportScreen';
 import { PlanViewerScreen } from '../screens/PlanViewerScreen';
 import { ProjectFormScreen } from '../screens/ProjectFormScreen';
@@ -51,8 +53,10 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
           {isSignedIn ? (
             <>
               <Stack.Screen name="Projects" component={ProjectsPage} />
+              <Stack.Screen name="DeletedProjects" component={DeletedProjectsPage} />
               <Stack.Screen name="Settings" component={SettingsPage} />
               <Stack.Screen name="ProjectHome" component={ProjectHomeScreen} />
+              <Stack.Screen name="Members" component={MembersScreen} />
               <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
               <Stack.Screen name="Defect" component={DefectScreen} />
               <Stack.Screen name="Reinspection" component={ReinspectionScreen} />

@@ -1,21 +1,29 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
+import { Button } from '@/components/common/Button';
 import { Chip, ChipGroup } from '@/components/common/Chip';
 import { FieldError } from '@/components/common/FieldFrame';
 import { getFieldError, getTextFieldProps } from '@/components/common/forms';
 import { OptionField } from '@/components/common/OptionField';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { TextField } from '@/components/common/TextField';
+import { useSheet } from '@/components/common/useSheet';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { LANGUAGE_OPTIONS } from '@/constants/languages';
+import { SPACING } from '@/constants/theme';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { selectIsOwner } from '@/services/redux/projectSelectors';
 import type { StackParams } from '@/types/navigation';
 import type { Language, Project } from '@/types/records';
 import { createId } from '@/utils/ids';
 
 import { BuildingPhotoField } from './BuildingPhotoField';
+import { DeleteProjectSheet } from './DeleteProjectSheet';
+import { MissingProjectScreen } from './MissingProjectScreen';
+import { useProjectDeletion } from './useProjectDeletion';
 import { useProjectForm } from './useProjectForm';
 
 const BUILDING_TYPES: Project['buildingType'][] = [
@@ -35,6 +43,12 @@ export function ProjectFormPage({
   const [isPhotoBusy, setIsPhotoBusy] = useState(false);
   const { form, setPhoto, discardPhoto } = useProjectForm(projectId);
   const { buildingType, photoKey, reportLanguages } = form.values;
+  const project = useProjectTables(projectId).project[projectId];
+  const isOwner = useAppSelector((state) => selectIsOwner(state, projectId));
+  const isReadOnly = useIsReadOnly(projectId);
+  const deleteProject = useProjectDeletion(projectId);
+  const [deleteSheet, openDeleteSheet] = useSheet();
+  const canDelete = existingProjectId !== undefined && isOwner && !isReadOnly;
 
   function toggleLanguage(language: Language): void {
     const otherLanguages = reportLanguages.filter(
@@ -46,11 +60,19 @@ export function ProjectFormPage({
     );
   }
 
+  function confirmDeletion(): void {
+    discardPhoto();
+    form.resetForm();
+    deleteProject();
+  }
+
+  if (existingProjectId && !project) return <MissingProjectScreen />;
   return (
     <FormScreen
       title={t(existingProjectId ? 'projects.edit' : 'projects.new')}
       form={form}
       isBusy={isPhotoBusy}
+      isReadOnly={isReadOnly}
       onDiscard={discardPhoto}
       onSaved={
         existingProjectId ? undefined : () => navigation.replace('ProjectHome', { projectId })
@@ -97,6 +119,22 @@ export function ProjectFormPage({
         </ChipGroup>
         <FieldError message={getFieldError(form, 'reportLanguages')} />
       </View>
+      {project && canDelete && (
+        <View style={styles.deletion}>
+          <Button
+            label={t('projects.deletion.action')}
+            icon="delete"
+            variant="destructive"
+            isDisabled={isPhotoBusy}
+            onPress={openDeleteSheet}
+          />
+          <DeleteProjectSheet {...deleteSheet} project={project} onConfirm={confirmDeletion} />
+        </View>
+      )}
     </FormScreen>
   );
 }
+
+const styles = StyleSheet.create({
+  deletion: { marginTop: SPACING.md },
+});

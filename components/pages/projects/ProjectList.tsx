@@ -10,6 +10,7 @@ import { SPACING } from '@/constants/theme';
 import type { Project } from '@/types/records';
 import { matchesQuery } from '@/utils/text';
 
+import { DeletedProjectsLink } from './DeletedProjectsLink';
 import { ProjectCard } from './ProjectCard';
 
 export function ProjectList({ projects }: { projects: Project[] }): ReactElement {
@@ -36,12 +37,15 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
           illustration="search"
           title={t('projects.noResult.title')}
           message={t('projects.noResult.message')}
-        />
+        >
+          <DeletedProjectsLink />
+        </EmptyState>
       ) : (
         <FlashList
           data={matchingProjects}
           keyExtractor={({ id }) => id}
           renderItem={({ item }) => <ProjectCard project={item} />}
+          ListFooterComponent={DeletedProjectsLink}
           // The default would keep a project that is added at the top out of view.
           maintainVisibleContentPosition={{ disabled: true }}
           keyboardDismissMode="on-drag"

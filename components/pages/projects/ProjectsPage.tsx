@@ -11,15 +11,16 @@ import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
 import { useAppSelector } from '@/services/redux/hooks';
-import { selectProjects } from '@/services/redux/selectors';
+import { selectListedProjects } from '@/services/redux/projectSelectors';
 
+import { DeletedProjectsLink } from './DeletedProjectsLink';
 import { ProjectCardSkeleton } from './ProjectCard';
 import { ProjectList } from './ProjectList';
 
 export function ProjectsPage(): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const projects = useAppSelector(selectProjects);
+  const projects = useAppSelector(selectListedProjects);
   const isConnecting = useAppSelector(({ sync }) => sync.connectionStatus === 'connecting');
 
   function openProjectForm(): void {
@@ -55,13 +56,18 @@ export function ProjectsPage(): ReactElement {
           <FloatingAddButton label={t('projects.new')} onPress={openProjectForm} />
         </>
       ) : (
-        <EmptyState
-          illustration="plan"
-          title={t('projects.empty.title')}
-          message={t('projects.empty.message')}
-        >
-          <Button label={t('projects.new')} icon="add" onPress={openProjectForm} />
-        </EmptyState>
+        <>
+          <EmptyState
+            illustration="plan"
+            title={t('projects.empty.title')}
+            message={t('projects.empty.message')}
+          >
+            <Button label={t('projects.new')} icon="add" onPress={openProjectForm} />
+          </EmptyState>
+          <View style={styles.footer}>
+            <DeletedProjectsLink />
+          </View>
+        </>
       )}
     </Screen>
   );
@@ -76,4 +82,5 @@ const styles = StyleSheet.create({
     paddingLeft: SPACING.lg,
     paddingRight: SPACING.xs,
   },
+  footer: { paddingBottom: SPACING.sm },
 });

@@ -1,0 +1,40 @@
+import { differenceInCalendarDays, parseISO } from 'date-fns';
+
+import type { ProjectTables } from '@/types/records';
+
+/** How long the server keeps a deleted project. */
+export const RETENTION_DAY_COUNT = 30;
+
+export interface DeletionCounts {
+  signedReportCount: number;
+  defectCount: number;
+}
+
+export function countDeletedRecords(tables: ProjectTables): DeletionCounts {
+  const signedReports = Object.values(tables.report).filter(({ status }) => status === 'signed');
+  return {
+    signedReportCount: signedReports.length,
+    defectCount: Object.keys(tables.defect).length,
+  };
+}
+
+// The smart punctuation of iOS replaces straight apostrophes and quotes with curly ones.
+function normalizeName(name: string): string {
+  return name
+    .normalize('NFKC')
+    .replace(/[‘’]/g, "'")
+    .replace(/[“”„«»]/g, '"')
+    .replace(/\s+/g, ' ')
+    .trim()
+    .toLowerCase();
+}
+
+/** Ignores case, extra white space, the Unicode form and the kind of quotes, but not accents. */
+export function matchesProjectName(projectName: string, typedName: string): boolean {
+  return normalizeName(typedName) === normalizeName(projectName);
+}
+
+/** Counts calendar days; 0 from the day of `purgeAt` on. */
+export function countDaysUntilPurge(purgeAt: string, now: Date): number {
+  return Math.max(0, differenceInCalendarDays(parseISO(purgeAt), now));
+}

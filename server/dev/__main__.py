@@ -14,7 +14,9 @@ from fastapi import FastAPI
 from sqlalchemy import make_url
 
 from aplomb.database import Database
+from aplomb.projects.purge import purge_expired_data
 from aplomb.settings import load_settings
+from aplomb.tables import metadata
 from dev.app import create_dev_app, create_memory_app
 from dev.databases import DatabaseUnavailableError, open_database, open_temporary_database
 from dev.settings import DevSettings
@@ -57,6 +59,7 @@ def build_app(arguments: Namespace, settings: DevSettings, exit_stack: ExitStack
         data_directory = settings.dev_data_directory
     print(f"Using database {engine.url.database} and directory {data_directory}", flush=True)
     object_store = DirectoryObjectStore(data_directory / "objects")
+    purge_expired_data(engine, metadata, object_store)
     return create_dev_app(Database(engine), object_store, load_or_create_jwt_secret(data_directory))
 
 

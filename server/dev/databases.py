@@ -21,30 +21,32 @@ class DatabaseUnavailableError(Exception):
 
 
 @contextmanager
-def open_database(url: URL) -> Iterator[Engine]:
+def open_database(url: URL, revision: str = "head") -> Iterator[Engine]:
     """Create the database at `url` if it is missing, migrate it and yield its engine."""
     execute_on_server(url, "CREATE DATABASE IF NOT EXISTS {name}")
     engine = create_mysql_engine(url)
     try:
-        config = Config(
-            toml_file=SERVER_DIRECTORY / "pyproject.toml", attributes={"engine": engine}
-        )
-        command.upgrade(config, "head")
+        migrate_database(engine, revision)
         yield engine
     finally:
         engine.dispose()
 
 
 @contextmanager
-def open_temporary_database(server_url: URL) -> Iterator[Engine]:
+def open_temporary_database(server_url: URL, revision: str = "head") -> Iterator[Engine]:
     """Yield the engine of a new, uniquely named database, and drop that database on exit."""
     url = server_url.set(database=f"aplomb_temporary_{uuid4().hex}")
     execute_on_server(url, "CREATE DATABASE {name}")
     try:
-        with open_database(url) as engine:
+        with open_database(url, revision) as engine:
             yield engine
     finally:
         execute_on_server(url, "DROP DATABASE {name}")
+
+
+def migrate_database(engine: Engine, revision: str) -> None:
+    config = Config(toml_file=SERVER_DIRECTORY / "pyproject.toml", attributes={"engine": engine})
+    command.upgrade(config, revision)
 
 
 def execute_on_server(url: URL, statement: str) -> None:

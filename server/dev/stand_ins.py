@@ -1,6 +1,7 @@
 """Local replacements for S3, SMTP, Celery and Redis."""
 
 import asyncio
+import shutil
 from collections.abc import AsyncIterator, Callable
 from contextlib import asynccontextmanager
 from pathlib import Path
@@ -19,6 +20,11 @@ class MemoryObjectStore:
     def get_object(self, name: str) -> bytes | None:
         return self.objects.get(name)
 
+    def delete_objects(self, prefix: str) -> None:
+        for name in list(self.objects):
+            if name.startswith(prefix):
+                del self.objects[name]
+
 
 class DirectoryObjectStore:
     def __init__(self, directory: Path) -> None:
@@ -35,6 +41,11 @@ class DirectoryObjectStore:
     def get_object(self, name: str) -> bytes | None:
         path = self._directory / name
         return path.read_bytes() if path.exists() else None
+
+    def delete_objects(self, prefix: str) -> None:
+        path = self._directory / prefix
+        if path.exists():
+            shutil.rmtree(path)
 
 
 class Mailbox:

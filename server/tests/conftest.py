@@ -114,6 +114,12 @@ def populated_project(shared_client):
 
 
 @pytest.fixture
+def member(shared_project, other_inspector):
+    """The member record of `other_inspector` in `project`."""
+    return shared_project.get_member(other_inspector)
+
+
+@pytest.fixture
 def closed_port():
     """A port that is reserved for the test and refuses connections."""
     with socket.socket() as reservation:

@@ -116,6 +116,27 @@ class ProjectClient:
     def get_record(self, entity, entity_id):
         return next(record for record in self.list_records(entity) if record["id"] == entity_id)
 
+    def build_invitation(self, email):
+        return self.build_change("project_member", generate_id(), {"email": email})
+
+    def push_invitation(self, email):
+        return self.push_change(self.build_invitation(email))
+
+    def get_member(self, inspector):
+        """Return the active member record of `inspector`."""
+        return next(
+            member
+            for member in self.list_records("project_member")
+            if member["email"] == inspector.user["email"] and member["deletedAt"] is None
+        )
+
+    def post_transfer(self, member_id):
+        path = f"/projects/{self.id}/transfer"
+        return self.inspector.send_request("POST", path, json={"memberId": member_id})
+
+    def post_restore(self):
+        return self.inspector.send_request("POST", f"/projects/{self.id}/restore")
+
     def post_file(self, key, content):
         form = {"projectId": self.id, "key": key}
         return self.inspector.send_request("POST", "/photos", data=form, files={"file": content})

@@ -2,9 +2,10 @@ from contextlib import contextmanager
 
 import pytest
 
-from aplomb.projects.events import get_user_channel
+from aplomb.accounts.channels import get_user_channel
 from tests.factories import ProjectClient, create_project
 from tests.file_factories import build_jpeg
+from tests.inspector import sign_in
 
 PULL_MESSAGE = {"type": "pull"}
 
@@ -51,6 +52,54 @@ def test_change_is_published_to_members_only(inspector, project, published_chann
     assert published_channels == [get_user_channel(inspector.user["id"])]
 
 
+def test_invitation_requests_a_pull(project, other_inspector):
+    with open_subscription(other_inspector) as websocket:
+        project.push_invitation(other_inspector.user["email"])
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_removal_requests_a_pull_from_the_removed_member(project, other_inspector, member):
+    with open_subscription(other_inspector) as websocket:
+        project.push_deletion("project_member", member["id"])
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_leaving_requests_a_pull_from_the_members_devices(shared_project, other_inspector, member):
+    with open_subscription(other_inspector) as websocket:
+        shared_project.push_deletion("project_member", member["id"])
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_restore_requests_a_pull(project, shared_project, other_inspector):
+    project.push_deletion("project", project.id)
+
+    with open_subscription(other_inspector) as websocket:
+        project.post_restore()
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_deletion_of_a_members_account_requests_a_pull(inspector, shared_project, other_inspector):
+    with open_subscription(inspector) as websocket:
+        other_inspector.send_request("DELETE", "/me")
+
+        assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_change_is_not_published_to_a_removed_member(
+    inspector, project, member, published_channels
+):
+    project.push_deletion("project_member", member["id"])
+    published_channels.clear()
+
+    project.create_record("floor")
+
+    assert published_channels == [get_user_channel(inspector.user["id"])]
+
+
 def test_refused_batch_is_not_published(project, other_inspector, published_channels):
     ProjectClient(other_inspector, project.id).push_creation("floor")
 
@@ -63,6 +112,23 @@ def test_invalid_authentication_closes_with_4401(client, first_message):
         websocket.send_text(first_message)
 
         assert websocket.receive()["code"] == 4401
+
+
+@pytest.mark.parametrize(("method", "path"), [("POST", "/auth/sign-out"), ("DELETE", "/me")])
+def test_revocation_of_the_token_closes_with_4401(inspector, method, path):
+    with open_subscription(inspector) as websocket:
+        inspector.send_request(method, path)
+
+        assert websocket.receive()["code"] == 4401
+
+
+def test_sign_out_on_another_device_leaves_the_socket_open(client, mailbox, inspector):
+    second_device = sign_in(client, mailbox, inspector.user["email"])
+
+    with open_subscription(inspector) as websocket:
+        second_device.send_request("POST", "/auth/sign-out")
+
+        assert websocket.receive_json() == PULL_MESSAGE
 
 
 def test_missing_authentication_closes_with_4408(client, monkeypatch):

@@ -31,6 +31,14 @@ def test_api_starts_with_complete_settings():
     assert TestClient(app).get("/health").status_code == 204
 
 
+def test_beat_schedules_a_task_that_the_worker_has():
+    celery_app = runpy.run_module("aplomb.worker")["app"]
+
+    [entry] = celery_app.conf.beat_schedule.values()
+
+    assert entry["task"] in celery_app.tasks
+
+
 @pytest.mark.parametrize("module", ["aplomb.main", "aplomb.worker"])
 @pytest.mark.parametrize("name", ENVIRONMENT)
 def test_missing_setting_stops_the_start_and_is_named(monkeypatch, module, name):

@@ -1,5 +1,6 @@
 from fastapi import APIRouter, status
 
+from aplomb.accounts.channels import get_user_channel
 from aplomb.accounts.dependencies import UserDependency, UserSessionDependency
 from aplomb.accounts.rate_limits import SignInRateLimiterDependency
 from aplomb.accounts.schemas import SignInCodeRequest, SignInRequest, SignInResponse, UserProfile
@@ -7,7 +8,12 @@ from aplomb.accounts.service import get_or_create_user
 from aplomb.accounts.sign_in_codes import create_sign_in_code, redeem_sign_in_code
 from aplomb.accounts.sign_in_mail import build_sign_in_mail
 from aplomb.accounts.user_sessions import create_session_token, revoke_user_session
-from aplomb.dependencies import AdaptersDependency, SessionDependency, SettingsDependency
+from aplomb.dependencies import (
+    AdaptersDependency,
+    EventBusDependency,
+    SessionDependency,
+    SettingsDependency,
+)
 
 router = APIRouter(tags=["accounts"])
 
@@ -41,9 +47,13 @@ def sign_in(
 
 
 @router.post("/auth/sign-out", status_code=status.HTTP_204_NO_CONTENT)
-def sign_out(user_session: UserSessionDependency, session: SessionDependency) -> None:
+def sign_out(
+    user_session: UserSessionDependency, session: SessionDependency, event_bus: EventBusDependency
+) -> None:
     """Revoke the request's token. The account's other devices stay signed in."""
     revoke_user_session(session, user_session)
+    # On this event, an open WebSocket finds its token revoked and closes.
+    event_bus.publish_event(get_user_channel(user_session.user_id))
 
 
 @router.get("/me")

@@ -3,13 +3,21 @@ from uuid import UUID
 
 from pydantic import AfterValidator, ConfigDict, EmailStr, Field
 
+from aplomb.adapters.mailer import ENCODED_WORD_START
 from aplomb.field_types import RequiredText, Timestamp
 from aplomb.schemas import ApiSchema, Language
 
 CODE_LENGTH = 6
 
+
+def reject_encoded_word(email: str) -> str:
+    if ENCODED_WORD_START in email:
+        raise ValueError(f"address must not contain {ENCODED_WORD_START}")
+    return email
+
+
 # EmailStr strips surrounding whitespace and lower-cases only the domain.
-AccountEmail = Annotated[EmailStr, AfterValidator(str.lower)]
+AccountEmail = Annotated[EmailStr, AfterValidator(str.lower), AfterValidator(reject_encoded_word)]
 
 
 class SignInCodeRequest(ApiSchema):

@@ -56,3 +56,8 @@ def redeem_sign_in_code(session: Session, email: str, code: str) -> Language:
 
 def delete_sign_in_codes(session: Session, email: str) -> None:
     session.exec(delete(SignInCode).where(col(SignInCode.email) == email))
+
+
+def delete_expired_sign_in_codes(session: Session) -> None:
+    session.exec(delete(SignInCode).where(col(SignInCode.expires_at) <= get_current_time()))
+    session.commit()

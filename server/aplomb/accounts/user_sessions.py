@@ -3,7 +3,7 @@ from uuid import UUID
 
 import jwt
 from pydantic import SecretStr
-from sqlmodel import Session
+from sqlmodel import Session, col, delete
 
 from aplomb.accounts.models import User, UserSession
 from aplomb.clock import get_current_time
@@ -47,4 +47,10 @@ def authenticate_token(session: Session, token: str, jwt_secret: SecretStr) -> U
 
 def revoke_user_session(session: Session, user_session: UserSession) -> None:
     session.delete(user_session)
+    session.commit()
+
+
+def delete_idle_user_sessions(session: Session) -> None:
+    cutoff = get_current_time() - IDLE_TIMEOUT
+    session.exec(delete(UserSession).where(col(UserSession.last_used_at) < cutoff))
     session.commit()

@@ -9,6 +9,9 @@ import aiosmtplib
 
 from aplomb.settings import ProductionSettings
 
+# EmailMessage decodes an RFC 2047 encoded word in a header's value, even into a line break.
+ENCODED_WORD_START = "=?"
+
 
 @dataclass(frozen=True)
 class Mail:
@@ -47,7 +50,7 @@ def build_mime_message(mail: Mail, sender_address: str) -> EmailMessage:
     message = EmailMessage()
     message["From"] = sender
     message["To"] = mail.to
-    message["Subject"] = mail.subject
+    message["Subject"] = mail.subject.replace(ENCODED_WORD_START, "= ?")
     message["Date"] = formatdate(usegmt=True)
     message["Message-ID"] = make_msgid(domain=sender.domain)
     message.set_content(mail.text)

@@ -12,6 +12,9 @@ class ObjectStore(Protocol):
     def get_object(self, name: str) -> bytes | None:
         """Return the object's content, or None if `name` does not exist."""
 
+    def delete_objects(self, prefix: str) -> None:
+        """Delete every object whose name starts with `prefix`, which ends with a slash."""
+
 
 class S3ObjectStore:
     def __init__(self, settings: ProductionSettings) -> None:
@@ -42,3 +45,10 @@ class S3ObjectStore:
             return None
         content: bytes = response["Body"].read()
         return content
+
+    def delete_objects(self, prefix: str) -> None:
+        paginator = self._client.get_paginator("list_objects_v2")
+        for page in paginator.paginate(Bucket=self._bucket, Prefix=prefix):
+            # One request each: a bulk delete requires a checksum header that not all stores accept.
+            for stored_object in page.get("Contents", []):
+                self._client.delete_object(Bucket=self._bucket, Key=stored_object["Key"])

@@ -41,37 +41,54 @@ async def stream_events(
         raise WebSocketException(TIMEOUT_CLOSE_CODE, "token was not sent in time") from error
     if message["type"] == "websocket.disconnect":
         return
-    user_id = await authenticate_message(message.get("text") or "", adapters.database, settings)
+    token = parse_token(message.get("text") or "")
+    user_id = await find_token_user_id(token, adapters.database, settings)
+    if user_id is None:
+        raise WebSocketException(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED)
 
     async with (
         adapters.event_bus.open_subscription(get_user_channel(user_id)) as events,
         anyio.create_task_group() as task_group,
     ):
-        task_group.start_soon(forward_events, websocket, events)
+        task_group.start_soon(forward_events, websocket, events, token, adapters.database, settings)
         await wait_for_disconnect(websocket)
         task_group.cancel_scope.cancel()
 
 
-async def authenticate_message(text: str, database: Database, settings: AppSettings) -> UUID:
-    """Return the id of the user whose token is in the JSON message `text`."""
+def parse_token(text: str) -> str:
     try:
-        token = AuthenticationMessage.model_validate_json(text).token
+        return AuthenticationMessage.model_validate_json(text).token
+    except ValidationError as error:
+        raise WebSocketException(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED) from error
+
+
+async def find_token_user_id(token: str, database: Database, settings: AppSettings) -> UUID | None:
+    """Return None if `token` is invalid, expired or revoked."""
+    try:
         async with database.open_session() as session:
             user_session = await run_in_threadpool(
                 authenticate_token, session, token, settings.jwt_secret
             )
-    except (ValidationError, ApiError) as error:
-        raise WebSocketException(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED) from error
+    except ApiError:
+        return None
     return user_session.user_id
 
 
-async def forward_events(websocket: WebSocket, events: AsyncIterator[None]) -> None:
+async def forward_events(
+    websocket: WebSocket,
+    events: AsyncIterator[None],
+    token: str,
+    database: Database,
+    settings: AppSettings,
+) -> None:
+    """Send a message for each of `events`, until one finds `token` revoked."""
     # wait_for_disconnect sees the same disconnection and ends the route.
     with suppress(WebSocketDisconnect):
-        # The first message covers whatever was committed before the subscription.
-        await websocket.send_json(PULL_MESSAGE)
-        async for _ in events:
+        # The first iteration covers whatever was committed before the subscription.
+        while await find_token_user_id(token, database, settings) is not None:
             await websocket.send_json(PULL_MESSAGE)
+            await anext(events)
+        await websocket.close(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED)
 
 
 async def wait_for_disconnect(websocket: WebSocket) -> None:

@@ -2,13 +2,10 @@ from uuid import UUID
 
 from sqlmodel import Session, col, select
 
+from aplomb.accounts.channels import get_user_channel
 from aplomb.accounts.models import User
 from aplomb.adapters.event_bus import EventBus
 from aplomb.projects.models import ProjectMember
-
-
-def get_user_channel(user_id: UUID) -> str:
-    return f"aplomb:user:{user_id}"
 
 
 def publish_project_change(session: Session, event_bus: EventBus, project_id: UUID) -> None:

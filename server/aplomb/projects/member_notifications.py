@@ -3,10 +3,10 @@ from collections.abc import Sequence
 
 from sqlmodel import Session
 
+from aplomb.accounts.channels import get_user_channel
 from aplomb.accounts.models import User
 from aplomb.accounts.service import select_user
 from aplomb.adapters import Adapters
-from aplomb.projects.events import get_user_channel
 from aplomb.projects.member_events import MemberEvent, MemberEventKind
 from aplomb.projects.member_mail import build_member_mail
 from aplomb.projects.models import Project

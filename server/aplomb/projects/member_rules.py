@@ -58,8 +58,9 @@ class ProjectMemberRules(EntityRules[ProjectMember]):
             events.append(MemberEvent(kind, row.project_id, row.email))
 
     def _check_member_limit(self) -> None:
-        query = select_active_members(self.transaction.project.id)
-        if len(self.transaction.session.exec(query).all()) >= MAX_MEMBER_COUNT:
+        members = select_active_members(self.transaction.project.id).subquery()
+        query = select(func.count()).select_from(members)
+        if self.transaction.session.exec(query).one() >= MAX_MEMBER_COUNT:
             raise ApiError(
                 ErrorCode.MEMBER_LIMIT_REACHED,
                 f"The limit of {MAX_MEMBER_COUNT} members per project is reached",

@@ -29,8 +29,8 @@ def upgrade() -> None:
 def copy_account_names() -> None:
     """Name each member, under the project's next `row_version` so that devices pull the row."""
     connection = op.get_bind()
-    members = connection.execute(sa.text("SELECT id, project_id FROM project_member")).mappings()
-    for member in members.all():
+    query = sa.text("SELECT id, project_id FROM project_member ORDER BY row_version")
+    for member in connection.execute(query).mappings().all():
         connection.execute(
             sa.text(
                 "UPDATE project SET last_row_version = last_row_version + 1 WHERE id = :project_id"

@@ -11,7 +11,12 @@
       align="center"
       cellpadding="0"
       cellspacing="0"
-      style="width: 100%; max-width: 440px; font: 16px/22px Roboto, Helvetica, Arial, sans-serif"
+      style="
+        width: 100%;
+        max-width: 440px;
+        font: 16px/22px Roboto, Helvetica, Arial, sans-serif;
+        word-break: break-word;
+      "
     >
       <tr>
         <td style="padding: 20px 24px; border-radius: 12px 12px 0 0; background: #134686">

@@ -1,9 +1,8 @@
-import { createMemoryFileSystem } from '@/dev/testing/memoryStores';
 import { mockServer } from '@/dev/testing/mockServer';
 import { openTestReplica } from '@/dev/testing/openTestReplica';
 import { buildCreation } from '@/domain/changes';
+import { ApiClient } from '@/services/api/apiClient';
 import { ApiError, NetworkError } from '@/services/api/errors';
-import { FileStore } from '@/services/files/fileStore';
 import type { FileReference } from '@/types/sync';
 
 import { FileTransfers } from './fileTransfers';
@@ -12,10 +11,10 @@ const PROJECT_ID = 'project-id';
 const REMOTE_FILE = { projectId: PROJECT_ID, key: 'remote-key', format: 'jpg' } as const;
 
 async function queueFiles(formats: FileReference['format'][]) {
-  const { replica } = await openTestReplica();
-  const fileStore = new FileStore(createMemoryFileSystem(), 'user-id');
+  const { replica, fileStore } = await openTestReplica();
   const api = {
     uploadFile: jest.fn(async (_file: FileReference) => undefined),
+    finaliseReport: jest.fn(),
     buildDownloadRequest: (key) => ({
       url: `https://api.aplomb.example/photos/${key}`,
       headers: {},
@@ -25,7 +24,13 @@ async function queueFiles(formats: FileReference['format'][]) {
     formats.map((format) => fileStore.createFile(PROJECT_ID, format, Uint8Array.of(1))),
   );
   await replica.enqueue([], files);
-  return { api, files, fileStore, replica, transfers: new FileTransfers(api, replica, fileStore) };
+  return {
+    api,
+    files,
+    fileStore,
+    replica,
+    transfers: new FileTransfers(api, { replica, fileStore }),
+  };
 }
 
 it('uploads PDFs first, then photos in order', async () => {
@@ -61,6 +66,46 @@ it.each([
   await expect(transfers.uploadQueuedFiles()).rejects.toBe(error);
 
   expect(replica.listUploads().map(({ errorCode }) => errorCode)).toEqual([undefined]);
+});
+
+it('keeps a file queued when a captive portal answers 200', async () => {
+  const localData = await queueFiles(['jpg']);
+  mockServer({ 'POST /photos': () => [200, '<html>Welcome</html>'] });
+  const api = new ApiClient({ apiUrl: 'https://api.aplomb.example' });
+
+  await expect(new FileTransfers(api, localData).uploadQueuedFiles()).rejects.toThrow(ApiError);
+
+  expect(localData.replica.listUploads()).toHaveLength(1);
+});
+
+it('fails a file that is missing on the device, and uploads the next', async () => {
+  const { files, fileStore, replica, transfers } = await queueFiles(['jpg', 'jpg']);
+  await fileStore.deleteUnusedFiles([files[0]]);
+
+  await transfers.uploadQueuedFiles();
+
+  expect(replica.listUploads()).toMatchObject([{ ...files[0], errorCode: 'file_not_found' }]);
+});
+
+it('keeps a recovered PDF queued until its report is finalised', async () => {
+  const { api, replica, transfers } = await queueFiles(['pdf']);
+  const upload = { ...replica.listUploads()[0], signedReportId: 'report-id' };
+  await replica.commitMutation(() => ({ saved: { uploads: [upload] } }));
+  api.finaliseReport.mockRejectedValueOnce(new NetworkError());
+
+  await expect(transfers.uploadQueuedFiles()).rejects.toThrow(NetworkError);
+
+  expect(replica.listUploads()).toEqual([upload]);
+});
+
+it('reports the progress over all files, and then its end', async () => {
+  const { api, transfers } = await queueFiles(['jpg', 'jpg']);
+  api.uploadFile.mockImplementation(async (_file, _part, onProgress) => onProgress(0.5));
+  const fractions = [];
+
+  await transfers.uploadQueuedFiles((_, progress) => fractions.push(progress?.fraction));
+
+  expect(fractions).toEqual([0, 0.25, 0.5, 0.75, undefined]);
 });
 
 it('defers a file until the server has its project', async () => {

@@ -1,14 +1,20 @@
-import { openTestReplica } from '@/dev/testing/openTestReplica';
-import { buildCreation } from '@/domain/changes';
+import { failQueuedEntries, openProjectReplica } from '@/dev/testing/openTestReplica';
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { buildCreation, buildDeletion, buildUpdate } from '@/domain/changes';
 import { NetworkError } from '@/services/api/errors';
 
 import { pushChanges } from './pushChanges';
 
-async function queueDefects(count = 1) {
-  const context = await openTestReplica();
-  const fields = { roomId: 'room-id', title: 'Fissure', createdAt: '2027-01-08T09:00:00Z' };
+async function queueDefects(count = 1, description = '') {
+  const context = await openProjectReplica();
+  const fields = {
+    roomId: 'room-id',
+    title: 'Fissure',
+    description,
+    createdAt: '2027-01-08T09:00:00Z',
+  };
   const changes = Array.from({ length: count }, () =>
-    buildCreation('defect', 'project-id', fields, { number: 1 }),
+    buildCreation('defect', context.projectId, fields, { number: 1 }),
   );
   await context.replica.enqueue(changes, []);
   return { ...context, changes };
@@ -87,4 +93,45 @@ it('sends at most 500 changes in one request', async () => {
   await pushChanges(api, replica);
 
   expect(api.pushChanges.mock.calls.map(([changes]) => changes.length)).toEqual([500, 1]);
+});
+
+it('splits large changes over several requests', async () => {
+  const { replica } = await queueDefects(150, 'x'.repeat(5000));
+  const api = createApi(() => ({ statusCode: 200 }));
+
+  await pushChanges(api, replica);
+
+  expect(api.pushChanges).toHaveBeenCalledTimes(2);
+});
+
+it('removes from a failed change the fields that a later accepted one sets', async () => {
+  const factory = new ProjectFactory();
+  const defect = factory.createRecord('defect');
+  const { replica } = await openProjectReplica(factory);
+  await replica.enqueue([buildUpdate('defect', defect, { title: 'Tache', priority: 'high' })], []);
+  await failQueuedEntries(replica);
+  await replica.enqueue([buildUpdate('defect', defect, { title: 'Rayure' })], []);
+
+  await pushChanges(
+    createApi(() => ({ statusCode: 200 })),
+    replica,
+  );
+
+  expect(replica.listChanges().map(({ payload }) => payload)).toEqual([{ priority: 'high' }]);
+});
+
+it("holds a project's deletion back while its files wait", async () => {
+  const factory = new ProjectFactory();
+  const { replica, projectId } = await openProjectReplica(factory);
+  await replica.enqueue(
+    [buildDeletion('project', factory.project)],
+    [{ projectId, key: 'photo-key', format: 'jpg' }],
+  );
+
+  await pushChanges(
+    createApi(() => ({ statusCode: 200 })),
+    replica,
+  );
+
+  expect(replica.listChanges()).toHaveLength(1);
 });

@@ -158,17 +158,27 @@ export class Replica {
   }
 
   private addNumberChanges(mutation: AccountMutation): AccountMutation {
-    const newChanges = (mutation.saved?.records ?? []).flatMap((entry): NumberChange[] => {
-      if (entry.entity !== 'defect') return [];
-      const { id, projectId, number } = entry.record;
+    // One reply holds a defect once for each of its changes.
+    const changesByDefectId = new Map<string, NumberChange>();
+    for (const entry of mutation.saved?.records ?? []) {
+      if (entry.entity !== 'defect') continue;
+      const { id: defectId, projectId, number } = entry.record;
       const shownDefect = this.getVisibleRecord(getRecordAddress(entry)) as Defect | null;
-      if (!shownDefect || shownDefect.number === number) return [];
-      return [{ projectId, defectId: id, previousNumber: shownDefect.number, number }];
-    });
-    if (newChanges.length === 0) return mutation;
+      if (!shownDefect || shownDefect.number === number) continue;
+      changesByDefectId.set(defectId, {
+        projectId,
+        defectId,
+        previousNumber: shownDefect.number,
+        number,
+      });
+    }
+    if (changesByDefectId.size === 0) return mutation;
 
     const { numberChanges } = { ...this.values, ...mutation.values };
-    const values = { ...mutation.values, numberChanges: [...numberChanges, ...newChanges] };
+    const values = {
+      ...mutation.values,
+      numberChanges: [...numberChanges, ...changesByDefectId.values()],
+    };
     return { ...mutation, values };
   }
 

@@ -1,8 +1,9 @@
 import { createReportStore } from '@/dev/testing/createReportStore';
 import { buildJpeg } from '@/dev/testing/jpegFactory';
 import { readPdfText } from '@/dev/testing/pdfQueries';
-import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
+import { StorageError } from '@/services/storage/errors';
 
 import { previewReport, updateReport } from './reportEditing';
 
@@ -16,7 +17,7 @@ it('keeps both of two simultaneous edits of one list', async () => {
   expect(getReport().documents).toEqual(['First', 'Second']);
 });
 
-it('keeps only the latest preview on the device, and uploads none', async () => {
+it('keeps only the latest preview, on the device and in the upload queue', async () => {
   const { store, report, adapters, workspace, routes, getReport } = await createReportStore();
   delete routes['POST /photos'];
   await store.dispatch(previewReport(report));
@@ -26,7 +27,17 @@ it('keeps only the latest preview on the device, and uploads none', async () => 
   expect([...adapters.fileSystem.files.keys()]).toEqual([
     expect.stringContaining(getReport().previewPdfKey!),
   ]);
-  expect(workspace.replica.listUploads()).toEqual([]);
+  expect(workspace.replica.listUploads()).toMatchObject([{ key: getReport().previewPdfKey }]);
+});
+
+it('leaves no file behind when the preview cannot be saved', async () => {
+  const { store, report, adapters } = await createReportStore();
+  const accountStore = adapters.openKeyValueStore(`account-${TEST_USER.id}`);
+  jest.spyOn(accountStore, 'setMany').mockRejectedValue(new Error('Disk full'));
+
+  await expect(store.dispatch(previewReport(report))).rejects.toThrow(StorageError);
+
+  expect(adapters.fileSystem.files.size).toBe(0);
 });
 
 it('does not replace a preview that has a signature', async () => {

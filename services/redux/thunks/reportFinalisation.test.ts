@@ -157,12 +157,7 @@ describe('preconditions', () => {
     const { store, report, workspace, getReport, signDraft } = await createReportStore();
     const { projectId } = report;
     await store.dispatch(saveChanges([buildCreation('floor', projectId, { label: 'Attique' })]));
-    await workspace.replica.saveQueueEntries({
-      uploads: [
-        { id: 99, projectId, key: 'photo-key', format: 'jpg', errorCode: 'validation_failed' },
-      ],
-    });
-    await signDraft();
+    await workspace.replica.enqueue([], [{ projectId, key: 'photo-key', format: 'jpg' }]);
 
     await store.dispatch(finaliseReport(report));
 

@@ -1,0 +1,117 @@
+"""Each test treats the database as a restored backup, and then sends what a device still has."""
+
+import pytest
+
+from aplomb import start_epoch as start_epoch_command
+from aplomb.sync.epochs import start_epoch
+from tests.factories import SIGNATURE_FIELDS
+from tests.file_factories import build_jpeg
+
+LOST_VERSION = 1000
+
+
+@pytest.fixture
+def defect(project, session):
+    record = project.create_record("defect", title="From the backup")
+    start_epoch(session)
+    return record
+
+
+def push_lost_record(project, entity, record, row_version=LOST_VERSION, op="upsert", **fields):
+    change = project.build_change(entity, record["id"], fields, op)
+    return project.push_change(change | {"lostRowVersion": row_version})["record"]
+
+
+def test_command_expires_the_cursors(inspector, engine, monkeypatch):
+    cursor = inspector.pull_changes()["cursor"]
+    monkeypatch.setenv("DATABASE_URL", engine.url.render_as_string(hide_password=False))
+
+    start_epoch_command.main()
+
+    assert inspector.send_request("GET", "/changes", params={"since": cursor}).status_code == 410
+
+
+def test_push_with_an_expired_cursor_applies_nothing(inspector, project, session):
+    body = {
+        "changes": [project.build_creation("floor")],
+        "cursor": inspector.pull_changes()["cursor"],
+    }
+    start_epoch(session)
+
+    response = inspector.send_request("POST", "/sync", json=body)
+
+    assert response.status_code == 410
+    assert project.list_records("floor") == []
+
+
+def test_lost_edit_replaces_the_backup(project, defect):
+    assert push_lost_record(project, "defect", defect, title="Lost")["title"] == "Lost"
+
+
+def test_copy_that_is_older_than_the_backup_changes_nothing(project, defect):
+    record = push_lost_record(project, "defect", defect, defect["rowVersion"] - 1, title="Stale")
+
+    assert record == defect
+
+
+@pytest.mark.parametrize("row_versions", [(1000, 1001), (1001, 1000)])
+def test_highest_lost_version_wins_in_any_order(project, defect, row_versions):
+    for row_version in row_versions:
+        push_lost_record(project, "defect", defect, row_version, title=f"Version {row_version}")
+
+    assert project.get_record("defect", defect["id"])["title"] == "Version 1001"
+
+
+def test_lower_lost_version_does_not_replace_a_recreated_row(project):
+    creation = project.build_creation("floor", label="Newer") | {"lostRowVersion": 1001}
+    floor = project.push_change(creation)["record"]
+
+    assert push_lost_record(project, "floor", floor, 1000, label="Older")["label"] == "Newer"
+
+
+def test_edit_after_the_restore_wins_for_its_own_fields(project, defect):
+    project.push_update("defect", defect["id"], priority="high")
+
+    record = push_lost_record(project, "defect", defect, title="Lost", priority="low")
+
+    assert (record["title"], record["priority"]) == ("Lost", "high")
+
+
+def test_edit_before_the_restore_does_not_hide_a_lost_one(project, defect, session):
+    project.push_update("defect", defect["id"], title="Edited before the backup")
+    start_epoch(session)
+
+    assert push_lost_record(project, "defect", defect, title="Lost")["title"] == "Lost"
+
+
+def test_lost_compliant_result_wins_over_a_later_one(project, defect):
+    project.push_update("defect", defect["id"], status="noncompliant")
+
+    assert push_lost_record(project, "defect", defect, status="compliant")["status"] == "compliant"
+
+
+def test_lost_signature_wins_over_a_later_edit(project, session):
+    signatory = project.create_record("signatory")
+    start_epoch(session)
+    project.push_update("signatory", signatory["id"], signatureStatus="absent")
+
+    record = push_lost_record(project, "signatory", signatory, **SIGNATURE_FIELDS)
+
+    assert record["signatureStatus"] == "signed"
+
+
+def test_lost_deletion_is_repeated(project, defect):
+    assert push_lost_record(project, "defect", defect, op="delete")["deletedAt"] is not None
+
+
+def test_lost_deletion_spares_a_row_that_was_edited_since(project, defect):
+    project.push_update("defect", defect["id"], priority="high")
+
+    assert push_lost_record(project, "defect", defect, op="delete")["deletedAt"] is None
+
+
+def test_file_keys_are_those_uploaded_to_the_project(inspector, project, other_project):
+    key = project.create_file(build_jpeg())
+    other_project.create_file(build_jpeg())
+
+    assert inspector.send_request("GET", f"/projects/{project.id}/file-keys").json() == [key]

@@ -158,6 +158,7 @@ describe('preconditions', () => {
     const { projectId } = report;
     await store.dispatch(saveChanges([buildCreation('floor', projectId, { label: 'Attique' })]));
     await workspace.replica.enqueue([], [{ projectId, key: 'photo-key', format: 'jpg' }]);
+    await signDraft();
 
     await store.dispatch(finaliseReport(report));
 

@@ -1,7 +1,7 @@
 from importlib.metadata import version
 from typing import Any
 
-from fastapi import FastAPI
+from fastapi import Depends, FastAPI
 from fastapi.openapi.constants import REF_TEMPLATE
 from pydantic.alias_generators import to_camel
 from pydantic.json_schema import models_json_schema
@@ -11,7 +11,7 @@ from aplomb.access_log import install_access_log_filter
 from aplomb.accounts.router import router as accounts_router
 from aplomb.adapters import Adapters
 from aplomb.contractor_page.router import router as contractor_page_router
-from aplomb.error_handling import install_error_handling
+from aplomb.error_handling import enforce_body_limit, install_error_handling
 from aplomb.errors import ErrorResponse
 from aplomb.events.router import router as events_router
 from aplomb.files.router import router as files_router
@@ -57,6 +57,7 @@ def create_app(settings: AppSettings, adapters: Adapters) -> FastAPI:
     app = AplombApi(
         title="Aplomb",
         version=version("aplomb"),
+        dependencies=[Depends(enforce_body_limit)],
         responses={"default": {"model": ErrorResponse, "description": "Error"}},
         generate_unique_id_function=lambda route: to_camel(route.name),
         # Also turns off the documentation pages, which load scripts from another host.

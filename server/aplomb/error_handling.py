@@ -1,8 +1,11 @@
+from contextlib import suppress
+
 from fastapi import FastAPI, Request, status
 from fastapi.exceptions import RequestValidationError
 from fastapi.responses import JSONResponse
 from starlette.datastructures import Headers
 from starlette.exceptions import HTTPException
+from starlette.requests import ClientDisconnect, HTTPConnection
 from starlette.types import ASGIApp, Message, Receive, Scope, Send
 
 from aplomb.errors import ApiError, ErrorCode, ErrorResponse, create_validation_error
@@ -39,6 +42,16 @@ def convert_to_api_error(error: Exception) -> ApiError:
             return ApiError(code, error.detail)
         case _:
             return ApiError(ErrorCode.INTERNAL_ERROR, "Internal server error")
+
+
+async def enforce_body_limit(connection: HTTPConnection) -> None:
+    """Read the body of a route that declares none, since `max_body_size` raises only on a read.
+
+    Otherwise such a route would run and commit before its response is replaced with a 413.
+    """
+    if isinstance(connection, Request) and connection.scope["route"].body_field is None:
+        with suppress(ClientDisconnect):
+            await connection.body()
 
 
 class BodyLimitResponseMiddleware:

@@ -4,6 +4,7 @@ from copy import deepcopy
 from dataclasses import dataclass
 from uuid import UUID
 
+from aplomb.contractor_page.defect_cards import DefectGroup
 from aplomb.tables import metadata
 from tests.contractor_page.link import ContractorLink
 from tests.factories import DEFAULT_FIELDS, SIGNATURE_FIELDS, ProjectClient, generate_id
@@ -23,6 +24,7 @@ class PopulatedProject(ProjectClient):
     pdf_key: str
     # A second report, which is ready to be finalised.
     complete_report_id: str
+    applied_change_id: str
     link_token: str = ""
 
     @property
@@ -53,7 +55,7 @@ class PopulatedProject(ProjectClient):
                 "logoKey": self.jpeg_key,
             },
             "project_member": {"email": generate_email()},
-            "contractor": {"additionalCfcCodes": ["271"]},
+            "contractor": {"additionalCfcCodes": ["271"], "language": "en"},
             "floor": {"translations": TRANSLATIONS},
             "unit": {"floorId": ids["floor"]},
             "room": {"unitId": ids["unit"], "translations": TRANSLATIONS},
@@ -109,6 +111,15 @@ class PopulatedProject(ProjectClient):
         payload = {name: self.build_field_creation(field, value)["payload"][name]}
         return self.build_change(field.entity, self.record_ids[field.entity], payload)
 
+    def check_readable(self):
+        """Raise if a stored value makes the pull, the contractor's page or its crop fail."""
+        page = self.inspector.pull_changes()
+        while page["hasMore"]:
+            page = self.inspector.pull_changes(page["cursor"])
+        for group in DefectGroup:
+            self.link.client.get(self.link.path, params={"group": group}).raise_for_status()
+        assert not self.link.get_crop({"id": self.record_ids["defect"]}).is_server_error
+
     def read_stored_state(self):
         """Return the project's rows of every table and its objects, bypassing the API."""
         adapters = self.inspector.client.app.state.adapters
@@ -136,6 +147,7 @@ def create_populated_project(client):
         jpeg_key=generate_id(),
         pdf_key=generate_id(),
         complete_report_id=generate_id(),
+        applied_change_id=generate_id(),
     )
     create_client_records(project)
     project.post_file(project.jpeg_key, build_jpeg()).raise_for_status()
@@ -153,7 +165,7 @@ def create_client_records(project):
     report = project.build_creation("report", conclusion="accepted", pdfKey=project.pdf_key)
     results = project.inspector.push_changes(
         *creations.values(),
-        report | {"entityId": project.complete_report_id},
+        report | {"entityId": project.complete_report_id, "changeId": project.applied_change_id},
         project.build_creation(
             "signatory", reportId=project.complete_report_id, **SIGNATURE_FIELDS
         ),

@@ -1,5 +1,6 @@
 """A row's parents are the rows that its model's relationships refer to."""
 
+from collections import deque
 from functools import cache
 
 from sqlalchemy.orm import MANYTOONE, class_mapper
@@ -33,11 +34,22 @@ def load_parents(
     ]
 
 
+def list_ancestors(transaction: ProjectTransaction, row: SyncedRecord) -> list[SyncedRecord]:
+    """Return the parents of `row`, then their parents, and so on."""
+    # Not recursive: a chain of report versions can be deeper than the recursion limit.
+    ancestors: list[SyncedRecord] = []
+    children = deque([row])
+    while children:
+        child = children.popleft()
+        parent_ids = {name: getattr(child, name) for name in get_parent_models(type(child))}
+        parents = load_parents(transaction, type(child), parent_ids)
+        ancestors += parents
+        children += parents
+    return ancestors
+
+
 def restore_with_ancestors(transaction: ProjectTransaction, user: User, row: SyncedRecord) -> None:
     # A delete does not cascade, so a live row can have a deleted ancestor.
-    model = type(row)
-    parent_ids = {name: getattr(row, name) for name in get_parent_models(model)}
-    for parent in load_parents(transaction, model, parent_ids):
-        restore_with_ancestors(transaction, user, parent)
-    if row.deleted_at is not None:
-        RULES_BY_MODEL[model](transaction, user).restore_row(row)
+    for required_row in [*reversed(list_ancestors(transaction, row)), row]:
+        if required_row.deleted_at is not None:
+            RULES_BY_MODEL[type(required_row)](transaction, user).restore_row(required_row)

@@ -1,3 +1,4 @@
+import struct
 from io import BytesIO
 
 from PIL import Image
@@ -15,3 +16,10 @@ def build_jpeg(**options):
 
 def build_pdf(**options):
     return build_image("PDF", **options)
+
+
+def build_jpeg_bomb(size):
+    """Return a JPEG of under 1 KB whose frame header declares `size`."""
+    width, height = size
+    actual_size = struct.pack(">HH", 48, 64)
+    return build_jpeg(size=(64, 48)).replace(actual_size, struct.pack(">HH", height, width), 1)

@@ -14,7 +14,11 @@ MAX_JPEG_PIXEL_COUNT = 25_000_000
 MAX_PDF_BYTES = 50 * 1024 * 1024
 
 JPEG_SIGNATURE = b"\xff\xd8\xff"
+JPEG_END_MARKER = b"\xff\xd9"
 PDF_SIGNATURE = b"%PDF-"
+PDF_END_MARKER = b"%%EOF"
+# PDF readers look for the end marker within this distance from the end of the file.
+PDF_TRAILER_BYTE_COUNT = 1024
 PDFIUM_ENCRYPTION_ERRORS = (pypdfium2.raw.FPDF_ERR_PASSWORD, pypdfium2.raw.FPDF_ERR_SECURITY)
 PDFIUM_NO_SECURITY_HANDLER = -1
 
@@ -41,19 +45,29 @@ def check_file_size(content: bytes, max_byte_count: int) -> None:
 
 
 def check_jpeg(content: bytes) -> None:
+    """Check the headers and the end marker. No pixel is decoded."""
+    pixel_limit_error = ApiError(
+        ErrorCode.PAYLOAD_TOO_LARGE, f"file has more than {MAX_JPEG_PIXEL_COUNT} pixels"
+    )
+    file = BytesIO(content)
     try:
-        with Image.open(BytesIO(content), formats=["JPEG"]) as image:
+        with Image.open(file, formats=["JPEG"]) as image:
             pixel_count = image.width * image.height
-    except (OSError, Image.DecompressionBombError) as error:
+            header_byte_count = file.tell()
+    except Image.DecompressionBombError as error:
+        raise pixel_limit_error from error
+    except OSError as error:
         raise ApiError(ErrorCode.UNSUPPORTED_FILE, "file is not a readable JPEG") from error
     if pixel_count > MAX_JPEG_PIXEL_COUNT:
-        raise ApiError(
-            ErrorCode.PAYLOAD_TOO_LARGE,
-            f"file has {pixel_count} pixels; the limit is {MAX_JPEG_PIXEL_COUNT}",
-        )
+        raise pixel_limit_error
+    # The search skips the headers, where an embedded thumbnail has its own end marker.
+    if JPEG_END_MARKER not in content[header_byte_count:]:
+        raise ApiError(ErrorCode.UNSUPPORTED_FILE, "file is a truncated JPEG")
 
 
 def check_pdf(content: bytes) -> None:
+    if PDF_END_MARKER not in content[-PDF_TRAILER_BYTE_COUNT:]:
+        raise ApiError(ErrorCode.UNSUPPORTED_FILE, "file is a truncated PDF")
     try:
         with PDFIUM_LOCK, pypdfium2.PdfDocument(content) as document:
             # A PDF with only an owner password opens here, but the app cannot decrypt it.

@@ -2,6 +2,7 @@
 
 from hashlib import sha256
 
+from pypdfium2 import PdfiumError
 from sqlmodel import Session
 
 from aplomb.adapters.object_store import ObjectStore
@@ -19,7 +20,7 @@ def get_crop_version(defect: Defect, plan: Plan) -> str:
 
 
 def load_crop(session: Session, object_store: ObjectStore, defect: Defect) -> bytes | None:
-    """Return the crop as a JPEG, or None unless `defect` is placed on an uploaded plan."""
+    """Return the crop as a JPEG, or None unless `defect` is placed on a readable plan."""
     plan = defect.plan
     if plan is None or defect.x is None or defect.y is None:
         return None
@@ -29,6 +30,10 @@ def load_crop(session: Session, object_store: ObjectStore, defect: Defect) -> by
     pdf = read_project_file(session, object_store, defect.project_id, plan.pdf_key)
     if pdf is None:
         return None
-    crop = render_crop(pdf, defect.x, defect.y, plan.scale_metres_per_unit)
+    try:
+        crop = render_crop(pdf, defect.x, defect.y, plan.scale_metres_per_unit)
+    except PdfiumError:
+        # pdf_key can name a JPEG, or a PDF whose first page is damaged.
+        return None
     object_store.put_object(object_name, crop, JPEG_CONTENT_TYPE)
     return crop

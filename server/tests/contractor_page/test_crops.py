@@ -6,10 +6,12 @@ from tests.contractor_page.images import (
     A0_SIZE,
     A3_SIZE,
     SQUARE_SIDE_POINTS,
+    assemble_pdf,
     build_plan,
     decode_image,
     find_dark_box,
 )
+from tests.file_factories import build_jpeg
 
 METRES_PER_POINT_AT_1_TO_50 = 50 * 0.0254 / 72
 CENTERED_SQUARE_BOX = (380, 300, 420, 340)
@@ -106,3 +108,15 @@ def test_concurrent_requests_each_get_their_own_crop(link):
 
 def test_defect_without_position_has_no_crop(link):
     assert link.get_crop(link.create_defect()).status_code == 404
+
+
+@pytest.mark.parametrize(
+    "content",
+    [
+        build_jpeg(),
+        assemble_pdf("<</Type/Catalog/Pages 2 0 R>>", "<</Type/Pages/Kids[9 0 R]/Count 1>>"),
+    ],
+    ids=["jpeg", "missing page"],
+)
+def test_defect_on_an_unreadable_plan_has_no_crop(link, content):
+    assert link.get_crop(link.create_defect_on_plan(content)).status_code == 404

@@ -1,0 +1,52 @@
+import { setImmediate, setTimeout } from 'node:timers/promises';
+
+import type { Random } from '../random';
+import type { Statistics } from '../statistics';
+
+const SLOW_WRITE_PROBABILITY = 0.1;
+const SLOW_WRITE_DURATION_MS = 10;
+
+/** Decides what happens to each key-value write and file write of one device. */
+export class StorageFaults {
+  /** The app is killed at this many boundaries from now. A write has one before and one after. */
+  boundaryCountUntilKill = Infinity;
+  /** This many of the next writes fail. */
+  failingWriteCount = 0;
+
+  constructor(
+    private readonly random: Random,
+    private readonly statistics: Statistics,
+  ) {}
+
+  cancelFaults(): void {
+    this.boundaryCountUntilKill = Infinity;
+    this.failingWriteCount = 0;
+  }
+
+  /** Never settles once `appProcess` is aborted, so that the caller's next statement never runs. */
+  async runWrite(appProcess: AbortController, write: () => void): Promise<void> {
+    const isSlow = this.random.drawBoolean(SLOW_WRITE_PROBABILITY);
+    await (isSlow ? setTimeout(SLOW_WRITE_DURATION_MS) : setImmediate());
+
+    if (!this.passBoundary(appProcess, 'before')) return new Promise(() => undefined);
+    if (this.failingWriteCount > 0) {
+      this.failingWriteCount -= 1;
+      this.statistics.incrementCount('Faults', 'failed write');
+      throw new Error('No space left on device');
+    }
+    write();
+    if (!this.passBoundary(appProcess, 'after')) return new Promise(() => undefined);
+  }
+
+  /** Returns whether `appProcess` is still running. */
+  private passBoundary(appProcess: AbortController, position: 'before' | 'after'): boolean {
+    if (appProcess.signal.aborted) return false;
+    this.boundaryCountUntilKill -= 1;
+    if (this.boundaryCountUntilKill > 0) return true;
+
+    this.boundaryCountUntilKill = Infinity;
+    this.statistics.incrementCount('Faults', `kill ${position} a write`);
+    appProcess.abort();
+    return false;
+  }
+}

@@ -1,0 +1,50 @@
+import { findRecord } from '@/domain/projectTables';
+import { groupBy } from '@/utils/collections';
+
+import {
+  type AppliedChange,
+  describeChange,
+  type Evidence,
+  isAppliedBefore,
+} from '../oracle/evidence';
+
+const PARENT_FIELDS = ['floorId', 'unitId', 'roomId', 'planId', 'contractorId', 'defectId'];
+
+type ChangesByRecordId = Map<unknown, AppliedChange[]>;
+
+function dependsOnRecord(change: AppliedChange, id: string, changes: ChangesByRecordId): boolean {
+  return PARENT_FIELDS.map((field) => change.payload[field]).some(
+    (parentId) =>
+      parentId === id ||
+      changes.get(parentId)?.some((other) => dependsOnRecord(other, id, changes)),
+  );
+}
+
+/** A row is deleted only by a user, and restored only by a later change that depends on it. */
+export function* findWrongTombstones({ appliedChanges, snapshot }: Evidence): Iterable<string> {
+  const changesByRecordId: ChangesByRecordId = groupBy(appliedChanges, ({ entityId }) => entityId);
+  for (const { entity, entityId } of appliedChanges.filter((change) => change.optimisticRecord)) {
+    const deletion = changesByRecordId.get(entityId)?.findLast(({ op }) => op === 'delete');
+    const isDeleted = snapshot.tables[entity][entityId]?.deletedAt !== null;
+    if (isDeleted && !deletion) yield `${entity} ${entityId} is gone, but no user deleted it`;
+    if (isDeleted || !deletion) continue;
+
+    const isRestored = appliedChanges.some(
+      (change) =>
+        !isAppliedBefore(change, deletion) && dependsOnRecord(change, entityId, changesByRecordId),
+    );
+    if (!isRestored) yield `${describeChange(deletion)} was accepted, but the row is not deleted`;
+  }
+}
+
+export function* findOrphanedDefects({ snapshot: { tables } }: Evidence): Iterable<string> {
+  for (const defect of Object.values(tables.defect).filter(({ deletedAt }) => !deletedAt)) {
+    const room = tables.room[defect.roomId];
+    const unit = findRecord(tables.unit, room?.unitId);
+    const floor = findRecord(tables.floor, unit?.floorId);
+    const contractor = findRecord(tables.contractor, defect.contractorId);
+    for (const [entity, parent] of Object.entries({ room, unit, floor, contractor })) {
+      if (parent?.deletedAt) yield `defect ${defect.id} has the deleted ${entity} ${parent.id}`;
+    }
+  }
+}

@@ -1,0 +1,73 @@
+import { groupBy } from '@/utils/collections';
+
+import {
+  describeAction,
+  describeChange,
+  type Evidence,
+  hasReachedServer,
+  isApplied,
+  isSavedEarlierOnSameDevice,
+  type TrackedChange,
+} from '../oracle/evidence';
+
+/** Retry may omit a field that the same device has edited since. */
+function listLostFields(change: TrackedChange, recordChanges: TrackedChange[]): string[] {
+  const laterChanges = recordChanges.filter((other) => isSavedEarlierOnSameDevice(change, other));
+  return Object.keys(change.payload)
+    .filter((field) => !(field in (change.delivery?.acceptedPayload ?? {})))
+    .filter((field) => !laterChanges.some(({ payload }) => field in payload));
+}
+
+export function* findLostChanges({ changes, journal, snapshot }: Evidence): Iterable<string> {
+  const changesByRecordId = groupBy(changes, ({ entityId }) => entityId);
+  for (const change of changes) {
+    if (isApplied(change) && !snapshot.tables[change.entity][change.entityId]) {
+      yield `${describeChange(change)} was accepted, but the row does not exist`;
+    }
+    if (journal.discardedIds.has(change.changeId)) continue;
+    if (change.op === 'delete' && !isApplied(change)) {
+      yield `${describeChange(change)} was never applied`;
+    }
+    const lostFields = listLostFields(change, changesByRecordId.get(change.entityId) ?? []);
+    if (lostFields.length > 0) yield `${describeChange(change)} lost the fields ${lostFields}`;
+  }
+}
+
+export function* findLostFiles(evidence: Evidence): Iterable<string> {
+  for (const action of evidence.committedActions) {
+    for (const { key, sha256 } of action.files) {
+      const serverHash = evidence.snapshot.fileHashes[key];
+      if (!serverHash && evidence.journal.discardedIds.has(key)) continue;
+      if (serverHash !== sha256) {
+        yield `file ${key} of ${describeAction(action)} has hash ${serverHash}, expected ${sha256}`;
+      }
+    }
+  }
+}
+
+export function* findSentFailedSaves(evidence: Evidence): Iterable<string> {
+  for (const action of evidence.journal.actions) {
+    if (action.outcome === 'failed' && hasReachedServer(action, evidence)) {
+      yield `${describeAction(action)} was reported as failed, but reached the server`;
+    }
+  }
+}
+
+export function* findUnknownRecords({ journal, snapshot }: Evidence): Iterable<string> {
+  const { project, contractor, floor, unit, room, plan, defect, photo } = snapshot.tables;
+  const tables = { project, contractor, floor, unit, room, plan, defect, photo };
+  for (const [entity, table] of Object.entries(tables)) {
+    for (const id of Object.keys(table)) {
+      const isKnown = journal.getCreationIndex(id) !== undefined || photo[id]?.role === 'fix';
+      if (!isKnown) yield `the server has ${entity} ${id}, which no user created`;
+    }
+  }
+}
+
+export function* findMiscountedFixes({ journal, snapshot }: Evidence): Iterable<string> {
+  const fixesByNote = groupBy(Object.values(snapshot.tables.fix_report), ({ note }) => note);
+  for (const note of journal.fixNotes) {
+    const count = fixesByNote.get(note)?.length ?? 0;
+    if (count !== 1) yield `the server has ${count} fix reports with note "${note}"`;
+  }
+}

@@ -1,0 +1,83 @@
+import { groupBy } from '@/utils/collections';
+
+import type { Device } from '../device';
+import { listQueueEntries } from '../operations/queue';
+import { collectEvidence, type Evidence } from '../oracle/evidence';
+import type { ServerSnapshot } from '../serverClient';
+import type { Simulation } from '../simulation';
+import type { InvariantName, Violation } from '../violations';
+import { findDivergentRecords, findMissingOfflineFiles } from './convergence';
+import { findMiscountedEdits, findReopenedDefects, findReorderedEdits } from './defectHistory';
+import { findOrphanedDefects, findWrongTombstones } from './deletions';
+import {
+  findLostChanges,
+  findLostFiles,
+  findMiscountedFixes,
+  findSentFailedSaves,
+  findUnknownRecords,
+} from './durability';
+import { findStaleFields } from './fieldValues';
+import { findUnjustifiedRefusals } from './refusals';
+import { findDuplicateNumbers, findDuplicateRowVersions } from './uniqueness';
+
+const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][] = [
+  ['nothing saved is lost', findLostChanges],
+  ['nothing saved is lost', findLostFiles],
+  ['nothing unsaved is sent', findSentFailedSaves],
+  ['nothing unsaved is sent', findUnknownRecords],
+  ['changes apply exactly once', findMiscountedEdits],
+  ['changes apply exactly once', findMiscountedFixes],
+  ['the last write wins', findStaleFields],
+  ['the last write wins', findReorderedEdits],
+  ['deletions follow the rules', findWrongTombstones],
+  ['deletions follow the rules', findOrphanedDefects],
+  ['refusals are justified', findUnjustifiedRefusals],
+  ['numbers are unique and final', findDuplicateNumbers],
+  ['compliant is final', findReopenedDefects],
+  ['row versions are unique', findDuplicateRowVersions],
+  ['no unexpected error', ({ trafficLog }) => trafficLog.serverErrors],
+];
+
+function buildViolations(invariant: InvariantName, details: Iterable<string>): Violation[] {
+  return [...details].map((detail) => ({ invariant, detail }));
+}
+
+function checkDevice(device: Device, snapshot: ServerSnapshot): Promise<Violation[]> {
+  return device.runInApp(async (workspace) => [
+    ...buildViolations(
+      'queues drain',
+      listQueueEntries(workspace).map((entry) => `${device.name} keeps ${JSON.stringify(entry)}`),
+    ),
+    ...buildViolations('devices equal the server', findDivergentRecords(device, snapshot)),
+    ...buildViolations(
+      'offline files are on every device',
+      await findMissingOfflineFiles(device, workspace.fileStore, snapshot),
+    ),
+  ]);
+}
+
+/** Call it after `drainQueues`. Adds what it finds to the environment's `violations`. */
+export async function checkInvariants({ devices, environment }: Simulation): Promise<void> {
+  const { server, journal, trafficLog, statistics, violations } = environment;
+  const snapshot = await server.readSnapshot();
+  const evidence = collectEvidence(journal, trafficLog, snapshot);
+  for (const [invariant, findDetails] of SERVER_CHECKS) {
+    violations.push(...buildViolations(invariant, findDetails(evidence)));
+  }
+
+  for (const device of devices) {
+    violations.push(...(await checkDevice(device, snapshot)));
+    // Again after a cold start without a network, which can show only what is in storage.
+    device.killApp();
+    device.connectivity.setOnline(false);
+    violations.push(...(await checkDevice(device, snapshot)));
+    device.connectivity.setOnline(true);
+  }
+
+  for (const [outcome, actions] of groupBy(journal.actions, (action) => action.outcome)) {
+    statistics.setCount('Saves', outcome, actions.length);
+  }
+  for (const [name, table] of Object.entries({ ...snapshot.tables, file: snapshot.fileHashes })) {
+    statistics.setCount('On the server', name, Object.keys(table).length);
+  }
+}

@@ -1,0 +1,53 @@
+import { discardFailedEntry, retryFailedEntries } from '@/services/sync/failedEntries';
+import { discardProject } from '@/services/sync/projectAccess';
+import type { Workspace } from '@/services/sync/workspace';
+import type { PendingChange, PendingUpload } from '@/types/sync';
+
+import type { OperationContext, OperationResult } from './context';
+
+export function listQueueEntries({ replica }: Workspace): (PendingChange | PendingUpload)[] {
+  return [...replica.listChanges(), ...replica.listUploads()];
+}
+
+export function listFailedEntries(workspace: Workspace): (PendingChange | PendingUpload)[] {
+  return listQueueEntries(workspace).filter(({ errorCode }) => errorCode);
+}
+
+/** Waiting for the server also keeps the operations from outrunning it on a slow machine. */
+export function syncRecords({ workspace }: OperationContext): OperationResult {
+  return workspace.syncEngine.syncRecords();
+}
+
+export function syncFiles({ workspace }: OperationContext): OperationResult {
+  return workspace.syncEngine.syncFiles();
+}
+
+export async function retryEntries({ workspace, random }: OperationContext): OperationResult {
+  const entry = random.pickItem(listFailedEntries(workspace));
+  if (!entry) return 'skipped';
+  await retryFailedEntries(
+    workspace.replica,
+    entry.projectId,
+    random.pickItem([entry.id, undefined]),
+  );
+  workspace.syncEngine.requestSync();
+}
+
+export async function discardEntry(context: OperationContext): OperationResult {
+  const { workspace, random, journal, device } = context;
+  const entry = random.pickItem(listFailedEntries(workspace));
+  if (!entry) return 'skipped';
+  journal.recordDiscard(device.name, entry);
+  await discardFailedEntry(workspace, entry.id);
+}
+
+export async function discardReadOnlyProject(context: OperationContext): OperationResult {
+  const { workspace, random, journal, device } = context;
+  const projectId = random.pickItem(workspace.replica.getValues().readOnlyProjectIds);
+  if (!projectId) return 'skipped';
+  for (const entry of listQueueEntries(workspace)) {
+    if (entry.projectId !== projectId) continue;
+    journal.recordDiscard(device.name, { ...entry, errorCode: 'project_not_found' });
+  }
+  await discardProject(workspace, projectId);
+}

@@ -1,0 +1,81 @@
+import type { Schemas } from '@/types/api';
+import type { FileReference, PendingChange, PendingUpload, RecordChange } from '@/types/sync';
+
+/** `interrupted`: the app was killed before it reported either of the other two. */
+export type SaveOutcome = 'saved' | 'failed' | 'interrupted';
+
+export interface HashedFile extends FileReference {
+  sha256: string;
+}
+
+export interface Action {
+  operationIndex: number;
+  deviceName: string;
+  isOwner: boolean;
+  changes: RecordChange[];
+  files: HashedFile[];
+  outcome: SaveOutcome;
+}
+
+/** Returns the ids and file keys that `change` names, among other values. */
+export function listReferences({ projectId, entityId, payload }: RecordChange): unknown[] {
+  return [projectId, entityId, ...Object.values(payload)];
+}
+
+/** What the users did, in order. It shares no code with the queues that it is compared with. */
+export class Journal {
+  readonly actions: Action[] = [];
+  /** The unique notes of the fixes that the contractor page confirmed. */
+  readonly fixNotes: string[] = [];
+  /** The change ids and file keys that a Discard may have removed. */
+  readonly discardedIds = new Set<string>();
+  /** The cause shown on each entry that the user discarded, by change id or file key. */
+  readonly discardCauses = new Map<string, Schemas['ErrorCode'] | undefined>();
+  private readonly creationIndexes = new Map<string, number>();
+
+  /** The returned action counts as interrupted until the caller sets its `outcome`. */
+  recordAction(attempt: Omit<Action, 'outcome'>): Action {
+    const action: Action = { ...structuredClone(attempt), outcome: 'interrupted' };
+    this.actions.push(action);
+    for (const { entityId, optimisticRecord } of action.changes) {
+      if (optimisticRecord) this.creationIndexes.set(entityId, this.creationIndexes.size);
+    }
+    return action;
+  }
+
+  /** Returns `undefined` for a record that no user created. */
+  getCreationIndex(recordId: string): number | undefined {
+    return this.creationIndexes.get(recordId);
+  }
+
+  /** Whether the user gave up their own refused change that made `defectId` compliant. */
+  hasDiscardedClosure(deviceName: string, defectId: string): boolean {
+    return this.listActions(deviceName)
+      .flatMap(({ changes }) => changes)
+      .filter(({ entityId, payload }) => entityId === defectId && payload.status === 'compliant')
+      .some(({ changeId }) => this.discardedIds.has(changeId));
+  }
+
+  recordDiscard(deviceName: string, entry: PendingChange | PendingUpload): void {
+    const id = 'changeId' in entry ? entry.changeId : entry.key;
+    this.discardCauses.set(id, entry.errorCode);
+    this.discardedIds.add(id);
+
+    const discardedRecordIds = new Set<unknown>();
+    for (const action of this.listActions(deviceName)) {
+      for (const change of action.changes) {
+        const references = listReferences(change);
+        const isDependent = references.some((reference) => discardedRecordIds.has(reference));
+        if (change.changeId !== id && !isDependent) continue;
+        this.discardedIds.add(change.changeId);
+        if (change.optimisticRecord) discardedRecordIds.add(change.entityId);
+        for (const { key } of action.files)
+          if (references.includes(key)) this.discardedIds.add(key);
+      }
+    }
+  }
+
+  private listActions(deviceName: string): Action[] {
+    return this.actions.filter((action) => action.deviceName === deviceName);
+  }
+}

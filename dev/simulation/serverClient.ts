@@ -1,0 +1,74 @@
+import type { IncomingHttpHeaders } from 'node:http';
+
+import axios from 'axios';
+
+import type { ProjectTables } from '@/types/records';
+
+import type { TrafficLog } from './oracle/trafficLog';
+
+export interface HttpRequest {
+  method: string;
+  path: string;
+  headers: IncomingHttpHeaders;
+  body: Buffer;
+}
+
+export interface HttpResponse {
+  statusCode: number;
+  contentType: string;
+  body: Buffer;
+}
+
+export interface ServerSnapshot {
+  /** The rows of all projects, deleted ones included. */
+  tables: ProjectTables;
+  /** The SHA-256 of each file's bytes in the object store, by key. */
+  fileHashes: Record<string, string>;
+  mutationHitCount: number;
+}
+
+/** Reaches the server without faults. */
+export class ServerClient {
+  private readonly runningRequests = new Set<Promise<unknown>>();
+
+  constructor(
+    readonly apiUrl: string,
+    private readonly trafficLog: TrafficLog,
+  ) {}
+
+  /** Sends and logs a device's request. Resolves to `null` when the connection fails. */
+  forwardRequest(request: HttpRequest): Promise<HttpResponse | null> {
+    const exchange = this.trafficLog.recordExchange(request, () => this.sendRequest(request));
+    this.runningRequests.add(exchange);
+    return exchange.finally(() => this.runningRequests.delete(exchange));
+  }
+
+  async waitUntilIdle(): Promise<void> {
+    while (this.runningRequests.size > 0) await Promise.all(this.runningRequests);
+  }
+
+  async readSnapshot(): Promise<ServerSnapshot> {
+    return (await axios.get(`${this.apiUrl}/dev/snapshot`)).data;
+  }
+
+  private sendRequest({ method, path, headers, body }: HttpRequest): Promise<HttpResponse | null> {
+    return axios<Buffer>(this.apiUrl + path, {
+      method,
+      headers: {
+        authorization: headers.authorization,
+        'content-type': headers['content-type'],
+        'accept-encoding': 'identity',
+      },
+      data: body,
+      responseType: 'arraybuffer',
+      validateStatus: null,
+    }).then(
+      (response) => ({
+        statusCode: response.status,
+        contentType: String(response.headers['content-type']),
+        body: response.data,
+      }),
+      () => null,
+    );
+  }
+}

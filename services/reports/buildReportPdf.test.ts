@@ -32,6 +32,16 @@ async function renderPage(factory: ProjectFactory, pageIndex: number) {
   return pages[pageIndex]!;
 }
 
+it('marks an unconfirmed number with "*" and explains the mark', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('defect', { number: 12, rowVersion: 0 });
+
+  const text = await buildText(factory);
+
+  expect(text).toContain('12*');
+  expect(text).toContain('* Numéro provisoire');
+});
+
 describe('pictures', () => {
   it('draws the building photo on page 1', async () => {
     const factory = new ProjectFactory();

@@ -2,6 +2,7 @@ import { screen, waitFor } from '@testing-library/react-native';
 
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 
 async function openDefectForm(factory: ProjectFactory, params: object) {
   const context = await renderScreen(
@@ -90,16 +91,25 @@ it('requires a photo', async () => {
   expect(await screen.findByText('Ajoutez au moins une photo.')).toBeVisible();
 });
 
-it('keeps the form and shows an error when the write fails', async () => {
-  const { fillRequiredFields, pressButton, services } = await openFromRoom();
+it('keeps the text and the photo and shows an error when the write fails', async () => {
+  const { adapters, fillRequiredFields, pressButton } = await openFromRoom();
   await fillRequiredFields();
-  jest.spyOn(services.getWorkspace().replica, 'enqueue').mockRejectedValue(new Error('Disk full'));
-  jest.spyOn(console, 'warn').mockImplementationOnce(() => undefined);
+  simulateFullDisk(adapters);
 
   await pressButton('Enregistrer');
 
-  expect(await screen.findByText(/^L’opération a échoué/)).toBeOnTheScreen();
+  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
   expect(screen.getByLabelText('Titre')).toHaveDisplayValue('Fissure');
+  expect(screen.getByLabelText(/Retirer.*Photo 1/)).toBeOnTheScreen();
+});
+
+it('shows an error when the file of a photo cannot be written', async () => {
+  const { adapters, pressButton } = await openFromRoom();
+  simulateFullDisk(adapters);
+
+  await pressButton('Galerie');
+
+  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
 });
 
 it('adds a photo from the camera', async () => {

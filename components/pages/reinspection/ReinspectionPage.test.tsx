@@ -2,6 +2,7 @@ import { screen, waitFor } from '@testing-library/react-native';
 
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 
 async function openReinspection(titles: string[]) {
   const factory = new ProjectFactory();
@@ -46,6 +47,18 @@ it('reopens a defect with the reason and the reviewed fix', async () => {
       reviewedFixReportId: fixReports[0].id,
     }),
   );
+});
+
+it('keeps the reason and shows an error when the write fails', async () => {
+  const { adapters, user, pressButton } = await openReinspection(['Fissure']);
+  await pressButton('Non conforme');
+  await user.paste(await screen.findByLabelText(/Motif/), 'Encore visible');
+  simulateFullDisk(adapters);
+
+  await pressButton('Rouvrir le défaut');
+
+  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+  expect(screen.getByLabelText(/Motif/)).toHaveDisplayValue('Encore visible');
 });
 
 it('attaches a photo to the result', async () => {

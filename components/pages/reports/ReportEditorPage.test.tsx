@@ -2,6 +2,7 @@ import { screen } from '@testing-library/react-native';
 
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 import type { Report } from '@/types/records';
 
 // With real timers, a sheet's backdrop updates its state outside `act`.
@@ -69,6 +70,31 @@ it('saves the count of a key', async () => {
   await pressButton(/Une de plus/);
 
   expect(getReport()?.keys).toEqual([{ label: 'key:cellar', count: 3 }]);
+});
+
+it('shows the stored count of a key again when the write fails', async () => {
+  const { adapters, pressButton } = await renderEditor({
+    keys: [{ label: 'key:cellar', count: 2 }],
+  });
+  await pressButton(/Clés remises/);
+  simulateFullDisk(adapters);
+
+  await pressButton(/Une de plus/);
+
+  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+  expect(screen.getByDisplayValue('2')).toBeOnTheScreen();
+});
+
+it('keeps a typed name and shows an error when the write fails', async () => {
+  const { adapters, user, pressButton } = await renderEditor();
+  await pressButton(/Documents remis/);
+  await user.paste(await screen.findByLabelText('Autre document'), 'Notice du poêle');
+  simulateFullDisk(adapters);
+
+  await pressButton('Ajouter');
+
+  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+  expect(screen.getByLabelText('Autre document')).toHaveDisplayValue('Notice du poêle');
 });
 
 it('adds a signatory with the company that the project has for the role', async () => {

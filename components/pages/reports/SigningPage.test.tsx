@@ -2,19 +2,25 @@ import { act, screen } from '@testing-library/react-native';
 import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 
+import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { createDraft, createReportRoutes } from '@/dev/testing/reportFactory';
+import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 
 // With real timers, the list and the sheet update their state outside `act`.
 jest.useFakeTimers();
 
 /** Goes from the editor through the preview to the pad of the only signatory. */
-async function openSignaturePad({ isOnline = false } = {}) {
+async function openSignaturePad({ isOnline = false, adapters = createMemoryAdapters() } = {}) {
   const factory = new ProjectFactory();
   const { id: reportId, projectId } = createDraft(factory).report;
   const routes = isOnline ? createReportRoutes(factory, reportId) : {};
-  const { user } = await renderScreen('ReportEditor', { projectId, reportId }, { factory, routes });
+  const { user } = await renderScreen(
+    'ReportEditor',
+    { projectId, reportId },
+    { factory, routes, adapters },
+  );
   const pressButton = async (name: string | RegExp) =>
     user.press(await screen.findByRole('button', { name }));
   await pressButton('Aperçu et signatures');
@@ -49,6 +55,18 @@ it('takes a signature offline and says that Finalise waits for the network', asy
   await pressButton('Confirmer');
 
   expect(await screen.findByText(/La finalisation attend le réseau/)).toBeOnTheScreen();
+});
+
+it('keeps the signature on the pad and shows an error when the write fails', async () => {
+  const adapters = createMemoryAdapters();
+  const pressButton = await openSignaturePad({ adapters });
+  drawStroke();
+  simulateFullDisk(adapters);
+
+  await pressButton('Confirmer');
+
+  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: 'Confirmer' })).toBeEnabled();
 });
 
 it('still requires one signature when everyone is absent', async () => {

@@ -4,6 +4,7 @@ import { View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
+import { showErrorToast } from '@/components/common/errorMessages';
 import { ListRow } from '@/components/common/ListRow';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { showToast } from '@/components/common/toast';
@@ -14,7 +15,9 @@ import { RequestErrorBanner } from '@/components/pages/signIn/RequestErrorBanner
 import { useAccountRequest } from '@/components/pages/signIn/useAccountRequest';
 import { selectOwnedProjects } from '@/services/redux/accountSelectors';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { selectTotalQueueCounts } from '@/services/redux/syncSelectors';
 import { checkConnection, deleteAccount } from '@/services/redux/thunks/account';
+import { deleteProject } from '@/services/redux/thunks/projects';
 import type { Project } from '@/types/records';
 
 import { ConnectionRequiredBanner } from './ConnectionRequiredBanner';
@@ -28,6 +31,7 @@ export function DeleteAccountSheet(sheet: SheetState): ReactElement {
   const email = useAppSelector(({ session }) => session.user?.email);
   const connectionStatus = useAppSelector(({ sync }) => sync.connectionStatus);
   const ownedProjects = useAppSelector(selectOwnedProjects);
+  const { failedCount, ...pendingCounts } = useAppSelector(selectTotalQueueCounts);
   const { sendRequest, retryRequest, clearError, isSending, errorKey } = useAccountRequest();
   const [confirmationSheet, openConfirmationSheet] = useSheet();
   const [projectSheet, openProjectSheet] = useSheet();
@@ -48,7 +52,6 @@ export function DeleteAccountSheet(sheet: SheetState): ReactElement {
   }
 
   function openProjectDeletion(project: Project): void {
-    sheet.onClose();
     setSelectedProject(project);
     openProjectSheet();
   }
@@ -83,7 +86,8 @@ export function DeleteAccountSheet(sheet: SheetState): ReactElement {
             onDelete={openProjectDeletion}
           />
         )}
-        <UnsentWorkBanner />
+        <UnsentWorkBanner title={t('account.deletion.pending')} {...pendingCounts} />
+        <UnsentWorkBanner title={t('account.unsent.title')} failedCount={failedCount} />
         {isDisconnected && <ConnectionRequiredBanner />}
         {!isDisconnected && errorKey && (
           <RequestErrorBanner errorKey={errorKey} onRetry={retryRequest} />
@@ -104,7 +108,13 @@ export function DeleteAccountSheet(sheet: SheetState): ReactElement {
         isDestructive
         onConfirm={confirmDeletion}
       />
-      {selectedProject && <DeleteProjectSheet {...projectSheet} project={selectedProject} />}
+      {selectedProject && (
+        <DeleteProjectSheet
+          {...projectSheet}
+          project={selectedProject}
+          onConfirm={() => dispatch(deleteProject(selectedProject.id)).catch(showErrorToast)}
+        />
+      )}
     </>
   );
 }

@@ -19,7 +19,7 @@ export function SignOutSheet(sheet: SheetState): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const hasUnsentWork = useAppSelector(selectUnsentCount) > 0;
-  const { pendingChangeCount, pendingFileCount } = useAppSelector(selectTotalQueueCounts);
+  const counts = useAppSelector(selectTotalQueueCounts);
 
   return (
     <ConfirmationSheet
@@ -30,8 +30,8 @@ export function SignOutSheet(sheet: SheetState): ReactElement {
       isDestructive
       onConfirm={() => dispatch(signOut()).catch(showErrorToast)}
     >
-      <UnsentWorkBanner />
-      {pendingChangeCount + pendingFileCount > 0 && <SyncFirstButton />}
+      <UnsentWorkBanner title={t('account.unsent.title')} {...counts} />
+      {counts.pendingChangeCount + counts.pendingFileCount > 0 && <SyncFirstButton />}
     </ConfirmationSheet>
   );
 }

@@ -2,14 +2,20 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
-import { useAppSelector } from '@/services/redux/hooks';
-import { selectTotalQueueCounts } from '@/services/redux/syncSelectors';
+import type { QueueCounts } from '@/types/sync';
 
-/** Counts what clearing the device would lose. Renders nothing when all work is sent. */
-export function UnsentWorkBanner(): ReactElement | null {
+interface UnsentWorkBannerProps extends Partial<QueueCounts> {
+  title: string;
+}
+
+/** Lists the counts above zero, and renders nothing without one. */
+export function UnsentWorkBanner({
+  title,
+  pendingChangeCount = 0,
+  pendingFileCount = 0,
+  failedCount = 0,
+}: UnsentWorkBannerProps): ReactElement | null {
   const { t } = useTranslation();
-  const { pendingChangeCount, pendingFileCount, failedCount } =
-    useAppSelector(selectTotalQueueCounts);
   const lines = [
     pendingChangeCount > 0 && t('account.unsent.changes', { count: pendingChangeCount }),
     pendingFileCount > 0 && t('account.unsent.files', { count: pendingFileCount }),
@@ -17,12 +23,5 @@ export function UnsentWorkBanner(): ReactElement | null {
   ].filter(Boolean);
   if (lines.length === 0) return null;
 
-  return (
-    <Banner
-      tone="warning"
-      icon="warning"
-      title={t('account.unsent.title')}
-      message={lines.join('\n')}
-    />
-  );
+  return <Banner tone="warning" icon="warning" title={title} message={lines.join('\n')} />;
 }

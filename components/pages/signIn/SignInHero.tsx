@@ -10,7 +10,12 @@ import { COLORS, SPACING } from '@/constants/theme';
 
 const WINDOW_HEIGHT_RATIO = 0.44;
 
-export function SignInHero(): ReactElement {
+interface SignInHeroProps {
+  /** Leaves room for a longer form on a small phone. */
+  isCompact: boolean;
+}
+
+export function SignInHero({ isCompact }: SignInHeroProps): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const { height } = useWindowDimensions();
@@ -20,6 +25,7 @@ export function SignInHero(): ReactElement {
       style={[
         styles.hero,
         { minHeight: height * WINDOW_HEIGHT_RATIO, paddingTop: insets.top + SPACING.xl },
+        isCompact && styles.compactHero,
       ]}
     >
       <View aria-hidden style={StyleSheet.absoluteFill}>
@@ -29,9 +35,11 @@ export function SignInHero(): ReactElement {
       <Text variant="display" color="inverseText" style={styles.name}>
         Aplomb
       </Text>
-      <Text variant="bodyLarge" color="inverseText">
-        {t('account.tagline')}
-      </Text>
+      {!isCompact && (
+        <Text variant="bodyLarge" color="inverseText">
+          {t('account.tagline')}
+        </Text>
+      )}
     </View>
   );
 }
@@ -43,5 +51,6 @@ const styles = StyleSheet.create({
     paddingBottom: 2 * SPACING.xl,
     backgroundColor: COLORS.primary,
   },
+  compactHero: { minHeight: 0, paddingBottom: SPACING.xl },
   name: { marginTop: SPACING.md, fontSize: 34, lineHeight: 46 },
 });

@@ -16,9 +16,8 @@ import { SignInHero } from './SignInHero';
 
 export function SignInPage(): ReactElement {
   const insets = useSafeAreaInsets();
-  const isNameRequired = useAppSelector(({ session }) => session.status === 'nameRequired');
-  const storedEmail = useAppSelector(({ session }) => session.user?.email ?? '');
-  const [email, setEmail] = useState(storedEmail);
+  const { status, user, isExpired } = useAppSelector(({ session }) => session);
+  const [email, setEmail] = useState(user?.email ?? '');
   const [isCodeSent, setIsCodeSent] = useState(false);
 
   function showCodeStep(recipient: string): void {
@@ -27,7 +26,7 @@ export function SignInPage(): ReactElement {
   }
 
   function renderStep(): ReactElement {
-    if (isNameRequired) return <NameStep />;
+    if (status === 'nameRequired') return <NameStep />;
     if (isCodeSent) return <CodeStep email={email} onChangeEmail={() => setIsCodeSent(false)} />;
     return <EmailStep initialEmail={email} onCodeSent={showCodeStep} />;
   }
@@ -40,7 +39,7 @@ export function SignInPage(): ReactElement {
       contentContainerStyle={[styles.content, { paddingBottom: insets.bottom + SPACING.lg }]}
     >
       <StatusBar style="light" />
-      <SignInHero />
+      <SignInHero isCompact={isExpired} />
       <View style={styles.form}>{renderStep()}</View>
       <LanguageSwitcher />
     </KeyboardAwareScrollView>

@@ -71,5 +71,9 @@ def get_text(element):
     return " ".join(element.get_text(" ").split())
 
 
+def get_alert(response):
+    return get_text(parse_page(response).find(role="alert"))
+
+
 def list_texts(page, selector):
     return [get_text(element) for element in page.select(selector)]

@@ -114,9 +114,7 @@ def test_push_records_when_the_member_last_synced(shared_project):
     assert all(member["lastSyncedAt"] for member in shared_project.list_records("project_member"))
 
 
-def test_batch_over_500_changes_is_refused(inspector, project):
-    changes = [project.build_creation("floor") for _ in range(501)]
+def test_change_to_an_unknown_project_is_refused(project):
+    result = project.push_change(project.build_creation("floor") | {"projectId": generate_id()})
 
-    response = inspector.send_request("POST", "/sync", json={"changes": changes})
-
-    assert (response.status_code, response.json()["errorCode"]) == (422, "validation_failed")
+    assert result["errorCode"] == "project_not_found"

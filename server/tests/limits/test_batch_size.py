@@ -1,0 +1,13 @@
+def test_batch_of_500_changes_is_applied(inspector, project):
+    results = inspector.push_changes(*(project.build_creation("floor") for _ in range(500)))
+
+    assert [result["statusCode"] for result in results] == [200] * 500
+
+
+def test_batch_over_500_changes_is_refused(inspector, project):
+    changes = [project.build_creation("floor") for _ in range(501)]
+
+    response = inspector.send_request("POST", "/sync", json={"changes": changes})
+
+    assert (response.status_code, response.json()["errorCode"]) == (422, "validation_failed")
+    assert project.list_records("floor") == []

@@ -79,13 +79,6 @@ def test_token_does_not_reach_the_crop_of_another_contractor(other_link, defect)
     assert_not_found_page(other_link.get_crop(defect))
 
 
-def test_token_cannot_report_a_fix_in_another_project(other_project, project, defect):
-    response = create_link(other_project).post_fix(defect)
-
-    assert response.status_code == 409
-    assert project.get_record("defect", defect["id"])["status"] == "open"
-
-
 def test_reassigned_defect_hides_the_fix_of_the_previous_contractor(link, other_link, project):
     defect = link.create_defect()
     link.post_fix(defect, note="Repainted")

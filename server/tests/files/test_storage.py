@@ -1,6 +1,6 @@
 import pytest
 
-from tests.factories import ProjectClient, create_project, generate_id
+from tests.factories import create_project
 from tests.file_factories import build_jpeg, build_pdf
 
 JPEG = build_jpeg()
@@ -44,26 +44,6 @@ def test_same_key_in_a_second_project_does_not_replace_a_file(inspector, project
     assert download_file(inspector, key).content == JPEG
 
 
-def test_non_member_cannot_download(project, other_project):
-    response = download_file(other_project.inspector, project.create_file(JPEG))
-
-    assert (response.status_code, response.json()["errorCode"]) == (404, "file_not_found")
-
-
-def test_non_member_cannot_upload(adapters, project, other_inspector):
-    response = ProjectClient(other_inspector, project.id).post_file(generate_id(), JPEG)
-
-    assert response.json()["errorCode"] == "project_not_found"
-    assert adapters.object_store.objects == {}
-
-
-def test_file_of_a_deleted_project_is_not_served(inspector, project):
-    key = project.create_file(JPEG)
-    project.push_deletion("project", project.id)
-
-    assert download_file(inspector, key).status_code == 404
-
-
 def test_photo_becomes_uploaded_when_its_file_arrives_second(inspector, project):
     photo = project.create_record("photo")
     cursor = inspector.pull_changes()["cursor"]
@@ -78,9 +58,3 @@ def test_photo_is_uploaded_when_its_file_arrived_first(project):
     photo = project.create_record("photo", storageKey=project.create_file(JPEG))
 
     assert photo["uploaded"] is True
-
-
-def test_key_of_another_project_does_not_resolve(project, other_project):
-    photo = project.create_record("photo", storageKey=other_project.create_file(JPEG))
-
-    assert photo["uploaded"] is False

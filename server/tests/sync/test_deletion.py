@@ -119,3 +119,9 @@ def test_replayed_project_deletion_succeeds(project):
     expected = project.push_change(deletion)
 
     assert project.push_change(deletion) == expected
+
+
+def test_only_the_owner_deletes_a_project(shared_project):
+    result = shared_project.push_deletion("project", shared_project.id)
+
+    assert (result["statusCode"], result["errorCode"]) == (403, "not_project_owner")

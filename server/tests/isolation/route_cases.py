@@ -1,0 +1,58 @@
+"""Every route, by the way in which it keeps accounts apart. A new route must be added here."""
+
+from tests.factories import generate_id
+from tests.file_factories import build_jpeg
+
+# These read and write no project, and need no token.
+PUBLIC_ROUTES = ["GET /health", "POST /auth/sign-in-code", "POST /auth/sign-in"]
+
+# These take no id: the token selects the account.
+ACCOUNT_ROUTES = ["POST /auth/sign-out", "GET /me", "PATCH /me", "DELETE /me"]
+
+LISTING_ROUTES = ["GET /changes", "GET /projects/deleted"]
+
+# The link token in the path selects the project.
+LINK_ROUTES = [
+    "GET /c/{token}",
+    "GET /c/{token}/fix",
+    "POST /c/{token}/fix",
+    "GET /c/{token}/photos/{photo_id}/{size}",
+    "GET /c/{token}/crops/{defect_id}",
+]
+
+
+def upload_file(project):
+    return project.post_file(generate_id(), build_jpeg(color="black"))
+
+
+def download_file(project):
+    return project.inspector.send_request("GET", f"/photos/{project.jpeg_key}")
+
+
+def list_file_keys(project):
+    return project.inspector.send_request("GET", f"/projects/{project.id}/file-keys")
+
+
+def restore_project(project):
+    return project.post_restore()
+
+
+def transfer_project(project):
+    return project.post_transfer(project.record_ids["project_member"])
+
+
+def finalise_report(project):
+    return project.inspector.send_request("POST", f"/reports/{project.complete_report_id}/finalise")
+
+
+# The routes that name a project, a record or a file, each with a request that the owner may send.
+PROJECT_REQUESTS = {
+    "POST /photos": upload_file,
+    "GET /photos/{key}": download_file,
+    "GET /projects/{projectId}/file-keys": list_file_keys,
+    "POST /projects/{projectId}/restore": restore_project,
+    "POST /projects/{projectId}/transfer": transfer_project,
+    "POST /reports/{reportId}/finalise": finalise_report,
+}
+
+AUTHENTICATED_ROUTES = ["POST /sync", *ACCOUNT_ROUTES, *LISTING_ROUTES, *PROJECT_REQUESTS]

@@ -40,6 +40,31 @@ it('replaces a provisional number with the number from the server', async () => 
   expect(visibleRecords.get(record.id)).toMatchObject({ number: 8 });
 });
 
+it('keeps showing an edit that the server confirms without its record', async () => {
+  const factory = new ProjectFactory();
+  const defect = factory.createRecord('defect');
+  const { replica, visibleRecords } = await openProjectReplica(factory);
+  await replica.enqueue([buildUpdate('defect', defect, { status: 'compliant' })], []);
+
+  await pushChanges(
+    createApi(() => ({ statusCode: 200 })),
+    replica,
+  );
+
+  expect(visibleRecords.get(defect.id)).toMatchObject({ status: 'compliant' });
+});
+
+it('keeps showing a creation that the server confirms without its record', async () => {
+  const { replica, changes, visibleRecords } = await queueDefects();
+
+  await pushChanges(
+    createApi(() => ({ statusCode: 200 })),
+    replica,
+  );
+
+  expect(visibleRecords.get(changes[0].entityId)).toEqual(changes[0].optimisticRecord);
+});
+
 it('marks a refused change as failed and completes the others', async () => {
   const { replica, changes } = await queueDefects(2);
   const results = [{ statusCode: 409, errorCode: 'parent_missing' }, { statusCode: 200 }];

@@ -7,6 +7,7 @@ import type { Schemas } from '@/types/api';
 import type { EntityRecord } from '@/types/records';
 import type { PendingChange } from '@/types/sync';
 
+import { overlayChanges } from './overlay';
 import type { Replica } from './replica';
 import { removeSupersededFields } from './supersededFields';
 
@@ -50,6 +51,24 @@ function getNextBatch(replica: Replica): PendingChange[] {
   return batch;
 }
 
+/**
+ * Once access has ended, the server confirms a replayed change without its record. The project can
+ * stay listed for other unsent work, so the device applies such `changes` to its own copies.
+ */
+function applyToStoredRecords(replica: Replica, changes: PendingChange[]): EntityRecord[] {
+  const entriesByKey = new Map<string, EntityRecord>();
+  for (const change of changes) {
+    const key = getRecordKey(change);
+    const storedRecord = entriesByKey.get(key)?.record ?? replica.getConfirmedRecord(change);
+    const record =
+      change.op === 'delete'
+        ? storedRecord && { ...storedRecord, deletedAt: new Date().toISOString() }
+        : overlayChanges(storedRecord, [change]);
+    if (record) entriesByKey.set(key, { entity: change.entity, record } as EntityRecord);
+  }
+  return [...entriesByKey.values()];
+}
+
 /** Reads the queue again, since a change may have been discarded or retried during the request. */
 function buildResultMutation(replica: Replica, results: SyncResult[]): AccountMutation {
   const resultsByChangeId = new Map(results.map((result) => [result.changeId, result]));
@@ -60,6 +79,10 @@ function buildResultMutation(replica: Replica, results: SyncResult[]): AccountMu
     const record = resultsByChangeId.get(changeId)?.record;
     return record ? [{ entity, record } as EntityRecord] : [];
   });
+  const localRecords = applyToStoredRecords(
+    replica,
+    acceptedChanges.filter(({ changeId }) => !resultsByChangeId.get(changeId)?.record),
+  );
 
   const acceptedRecordKeys = new Set(acceptedChanges.map(getRecordKey));
   const affectedChanges = replica.listChanges().flatMap((change): PendingChange[] => {
@@ -71,7 +94,10 @@ function buildResultMutation(replica: Replica, results: SyncResult[]): AccountMu
   const { keptChanges, emptiedChanges } = removeSupersededFields(affectedChanges, acceptedChanges);
 
   return {
-    saved: { records: replica.filterNewerRecords(records), changes: keptChanges },
+    saved: {
+      records: [...localRecords, ...replica.filterNewerRecords(records)],
+      changes: keptChanges,
+    },
     removed: { changes: [...acceptedChanges, ...emptiedChanges] },
   };
 }

@@ -89,6 +89,10 @@ export class Replica {
     return this.uploads;
   }
 
+  getConfirmedRecord(address: RecordAddress): AnyRecord | undefined {
+    return this.confirmedRecords.get(getRecordKey(address))?.record;
+  }
+
   /** Tombstones included. */
   listConfirmedRecords(): EntityRecord[] {
     return [...this.confirmedRecords.values()];
@@ -148,13 +152,12 @@ export class Replica {
   }
 
   private getVisibleRecord(address: RecordAddress): AnyRecord | null {
-    const key = getRecordKey(address);
-    let record = this.confirmedRecords.get(key)?.record;
+    let record = this.getConfirmedRecord(address);
     // A deleted project stays listed for its unsent work.
     if (record && this.values.readOnlyProjectIds.includes(record.id)) {
       record = { ...record, deletedAt: null };
     }
-    return overlayChanges(record, this.changesByRecordKey.get(key) ?? []);
+    return overlayChanges(record, this.changesByRecordKey.get(getRecordKey(address)) ?? []);
   }
 
   private addNumberChanges(mutation: AccountMutation): AccountMutation {

@@ -111,6 +111,39 @@ it('queues the files that are on the device and not on the server', async () => 
   expect(uploads).toMatchObject([{ key: lostKey }]);
 });
 
+it('queues the lost file of a change that is still waiting', async () => {
+  const factory = new ProjectFactory();
+  const photoKey = factory.createFile('jpg', Uint8Array.of(1));
+  const context = await openProjectReplica(factory);
+  await context.replica.enqueue([buildUpdate('project', factory.project, { photoKey })], []);
+
+  await recoverLostData({
+    ...context,
+    api: createBackupApi(factory.records),
+    userId: TEST_USER.id,
+  });
+
+  expect(context.replica.listUploads()).toMatchObject([{ key: photoKey }]);
+});
+
+it('removes the id of a lost fix from a waiting re-inspection result', async () => {
+  const factory = new ProjectFactory();
+  const defect = factory.createRecord('defect');
+  const context = await openProjectReplica(factory);
+  const result = { status: 'compliant', reviewedFixReportId: 'lost-fix-id' } as const;
+  await context.replica.enqueue([buildUpdate('defect', defect, result)], []);
+
+  await recoverLostData({
+    ...context,
+    api: createBackupApi(factory.records),
+    userId: TEST_USER.id,
+  });
+
+  expect(context.replica.listChanges().map(({ payload }) => payload)).toEqual([
+    { status: 'compliant', reviewedFixReportId: null },
+  ]);
+});
+
 it('queues the signatures of a lost report after all its signatories', async () => {
   const factory = new ProjectFactory();
   const api = createBackupApi(factory.records);

@@ -4,10 +4,12 @@ import { buildRecoveryChanges } from '@/domain/recovery';
 import type { ApiClient } from '@/services/api/apiClient';
 import type { AccountMutation } from '@/services/storage/accountStorage';
 import type { AnyRecord, EntityRecord } from '@/types/records';
-import type { FileUpload } from '@/types/sync';
+import type { FileUpload, PendingChange } from '@/types/sync';
 import { groupBy } from '@/utils/collections';
 
 import type { LocalData } from './localData';
+import { overlayChanges } from './overlay';
+import type { Replica } from './replica';
 
 interface RecoveryOptions extends LocalData {
   api: Pick<ApiClient, 'pullChanges' | 'listFileKeys'>;
@@ -60,6 +62,27 @@ function listLostFiles(
   });
 }
 
+/** Uploads do not wait for records, so a queued change can name a file that has left its queue. */
+function listQueuedRecords(replica: Replica): EntityRecord[] {
+  return replica.listChanges().flatMap((change) => {
+    const record = overlayChanges(replica.getConfirmedRecord(change), [change]);
+    return record ? [{ entity: change.entity, record } as EntityRecord] : [];
+  });
+}
+
+/** The server would refuse a re-inspection result that names a fix which it has lost. */
+function clearLostFixReferences(
+  changes: PendingChange[],
+  snapshot: ServerSnapshot,
+): PendingChange[] {
+  return changes
+    .filter(
+      ({ payload: { reviewedFixReportId: id } }) =>
+        typeof id === 'string' && !snapshot.recordsById.has(id),
+    )
+    .map((change) => ({ ...change, payload: { ...change.payload, reviewedFixReportId: null } }));
+}
+
 function buildRecordMutation(
   storedRecords: EntityRecord[],
   snapshot: ServerSnapshot,
@@ -102,7 +125,10 @@ function buildRecoveryMutation(
   return {
     saved: {
       records: savedRecords,
-      changes: changes.map((change) => ({ ...change, id: nextId++, attempts: 0 })),
+      changes: [
+        ...changes.map((change) => ({ ...change, id: nextId++, attempts: 0 })),
+        ...clearLostFixReferences(replica.listChanges(), snapshot),
+      ],
       uploads: files.map((file) => ({ ...file, id: nextId++ })),
     },
     removed: {
@@ -120,11 +146,12 @@ function buildRecoveryMutation(
 export async function recoverLostData(options: RecoveryOptions): Promise<void> {
   const { api, replica, fileStore, userId } = options;
   const snapshot = await fetchSnapshot(api);
-  const files: FileUpload[] = [];
-  for (const entry of replica.listConfirmedRecords()) {
+  const filesByKey = new Map<string, FileUpload>();
+  for (const entry of [...listQueuedRecords(replica), ...replica.listConfirmedRecords()]) {
     for (const file of listLostFiles(entry, snapshot, userId)) {
-      if (await fileStore.hasFile(file)) files.push(file);
+      if (await fileStore.hasFile(file)) filesByKey.set(file.key, file);
     }
   }
+  const files = [...filesByKey.values()];
   await replica.commitMutation(() => buildRecoveryMutation(options, snapshot, files));
 }

@@ -2,11 +2,12 @@
 import { parseArgs } from 'node:util';
 
 import { runSimulation, type SimulationOptions } from '@/dev/simulation/runSimulation';
+import { writeTrace } from '@/dev/simulation/trace';
 import { formatViolations } from '@/dev/simulation/violations';
 
 import { StartupError } from './startupError';
 
-const MIN_OPERATION_COUNT = 10;
+const MIN_OPERATION_COUNT = 20;
 
 function parseInteger(optionName: string, text: string, min: number): number {
   if (/^\d+$/.test(text) && Number(text) >= min) return Number(text);
@@ -19,6 +20,7 @@ function parseOptions(): SimulationOptions {
       seed: { type: 'string', default: '1' },
       operations: { type: 'string', default: '1000' },
       'check-interval': { type: 'string', default: '2500' },
+      restore: { type: 'boolean', default: false },
       mutation: { type: 'string' },
     },
   });
@@ -26,18 +28,21 @@ function parseOptions(): SimulationOptions {
     seed: parseInteger('seed', values.seed, 0),
     operationCount: parseInteger('operations', values.operations, MIN_OPERATION_COUNT),
     checkInterval: parseInteger('check-interval', values['check-interval'], 1),
+    hasRestore: values.restore,
     mutation: values.mutation,
   };
 }
 
 async function simulateSync(): Promise<void> {
   const options = parseOptions();
-  const { statistics, violations, operationCount } = await runSimulation(options);
+  const result = await runSimulation(options);
+  const { statistics, violations, operationCount } = result;
   const extent = `${operationCount} operations in ${Math.round(process.uptime())} s`;
 
   console.log(`${statistics.formatSummary()}\n`);
   if (violations.length === 0) return console.log(`Seed ${options.seed} passed ${extent}.`);
   console.error(`${formatViolations(violations)}\nSeed ${options.seed} failed after ${extent}.`);
+  console.error(`Trace: ${await writeTrace(result)}`);
   process.exitCode = 1;
 }
 

@@ -4,20 +4,26 @@ import { drainQueues } from './drainQueues';
 import { createEnvironment, type Environment } from './environment';
 import { isExpectedError } from './expectedErrors';
 import { installDeviceClocks } from './faults/clock';
+import { backUpDatabase, restoreDatabase } from './faults/restore';
 import { checkInvariants } from './invariants';
 import { Random } from './random';
 import { startServer } from './serverProcess';
 import { Simulation } from './simulation';
+
+// As shares of the run's operations.
+const BACKUP_PROGRESS = 0.35;
+const RESTORE_PROGRESS = 0.65;
 
 export interface SimulationOptions {
   seed: number;
   operationCount: number;
   /** The number of operations after which the queues are drained and all invariants checked. */
   checkInterval: number;
+  hasRestore: boolean;
   mutation?: string;
 }
 
-export interface SimulationResult extends Pick<Environment, 'statistics' | 'violations'> {
+export interface SimulationResult extends Environment {
   /** Lower than requested after a violation. */
   operationCount: number;
 }
@@ -32,12 +38,17 @@ function captureWarnings({ violations }: Environment): void {
 
 async function runOperations(simulation: Simulation, options: SimulationOptions): Promise<void> {
   const { violations } = simulation.environment;
+  const backupIndex = Math.round(BACKUP_PROGRESS * options.operationCount);
+  const restoreIndex = Math.round(RESTORE_PROGRESS * options.operationCount);
+
   await drainQueues(simulation);
   while (simulation.operationCount < options.operationCount && violations.length === 0) {
     for (const { networkFaults } of simulation.devices) networkFaults.isEnabled = true;
     await simulation.runRandomOperation();
 
     const { operationCount } = simulation;
+    if (options.hasRestore && operationCount === backupIndex) await backUpDatabase(simulation);
+    if (options.hasRestore && operationCount === restoreIndex) await restoreDatabase(simulation);
     if (operationCount % options.checkInterval === 0 || operationCount === options.operationCount) {
       await drainQueues(simulation);
       await checkInvariants(simulation);

@@ -30,6 +30,7 @@ export interface ServerSnapshot {
 /** Reaches the server without faults. */
 export class ServerClient {
   private readonly runningRequests = new Set<Promise<unknown>>();
+  private isDown = false;
 
   constructor(
     readonly apiUrl: string,
@@ -37,7 +38,8 @@ export class ServerClient {
   ) {}
 
   /** Sends and logs a device's request. Resolves to `null` when the connection fails. */
-  forwardRequest(request: HttpRequest): Promise<HttpResponse | null> {
+  async forwardRequest(request: HttpRequest): Promise<HttpResponse | null> {
+    if (this.isDown) return null;
     const exchange = this.trafficLog.recordExchange(request, () => this.sendRequest(request));
     this.runningRequests.add(exchange);
     return exchange.finally(() => this.runningRequests.delete(exchange));
@@ -45,6 +47,23 @@ export class ServerClient {
 
   async waitUntilIdle(): Promise<void> {
     while (this.runningRequests.size > 0) await Promise.all(this.runningRequests);
+  }
+
+  /** No request of a device is on the server while `task` runs. */
+  async runDuringDowntime(task: () => Promise<void>): Promise<void> {
+    this.isDown = true;
+    await this.waitUntilIdle();
+    await task();
+    this.isDown = false;
+  }
+
+  async createBackup(): Promise<void> {
+    await axios.post(`${this.apiUrl}/dev/backup`);
+  }
+
+  /** Also starts a new epoch. */
+  async restoreBackup(): Promise<void> {
+    await axios.post(`${this.apiUrl}/dev/restore`);
   }
 
   async readSnapshot(): Promise<ServerSnapshot> {

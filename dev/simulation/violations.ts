@@ -23,10 +23,14 @@ export interface Violation {
   detail: string;
 }
 
+export function formatViolationHeading(invariant: InvariantName): string {
+  return `Violated invariant "${invariant}"`;
+}
+
 export function formatViolations(violations: Violation[]): string {
   return [...groupBy(violations, ({ invariant }) => invariant)]
     .flatMap(([invariant, group]) => [
-      `Violated invariant "${invariant}" ×${group.length}`,
+      `${formatViolationHeading(invariant)} ×${group.length}`,
       ...group.slice(0, MAX_PRINTED_DETAIL_COUNT).map(({ detail }) => `  ${detail}`),
     ])
     .join('\n');

@@ -28,16 +28,19 @@ function listDefectEdits({ appliedChanges, snapshot }: Evidence): DefectEdit[] {
       .map(({ entityId, delivery }) => [entityId, delivery.acceptedPayload]),
   );
 
-  return changes.flatMap((change) =>
-    Object.entries(change.delivery.acceptedPayload)
-      .filter(([field]) => UNIQUE_VALUE_FIELDS.includes(field))
-      // The history omits initial values, and a retried creation takes those of later edits.
-      .filter(([field, value]) => value !== initialValuesById.get(change.entityId)?.[field])
-      .map(([field, value]) => {
-        const matches = entriesByKey.get(`${change.entityId} ${field} ${value}`) ?? [];
-        return { change, field, eventVersions: matches.map(({ rowVersion }) => rowVersion) };
-      }),
-  );
+  // The history that a restore lost is not recovered.
+  return changes
+    .filter(({ delivery }) => !delivery.isRolledBack)
+    .flatMap((change) =>
+      Object.entries(change.delivery.acceptedPayload)
+        .filter(([field]) => UNIQUE_VALUE_FIELDS.includes(field))
+        // The history omits initial values, and a retried creation takes those of later edits.
+        .filter(([field, value]) => value !== initialValuesById.get(change.entityId)?.[field])
+        .map(([field, value]) => {
+          const matches = entriesByKey.get(`${change.entityId} ${field} ${value}`) ?? [];
+          return { change, field, eventVersions: matches.map(({ rowVersion }) => rowVersion) };
+        }),
+    );
 }
 
 export function* findMiscountedEdits(evidence: Evidence): Iterable<string> {
@@ -60,7 +63,7 @@ export function* findReorderedEdits(evidence: Evidence): Iterable<string> {
 }
 
 export function* findReopenedDefects({ appliedChanges, snapshot }: Evidence): Iterable<string> {
-  for (const change of appliedChanges) {
+  for (const change of appliedChanges.filter(({ isRecoverable }) => isRecoverable)) {
     const status = snapshot.tables.defect[change.entityId]?.status;
     if (change.delivery.acceptedPayload.status === 'compliant' && status !== 'compliant') {
       yield `${describeChange(change)} set compliant, but the server has status ${status}`;

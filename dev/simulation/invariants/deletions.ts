@@ -21,13 +21,22 @@ function dependsOnRecord(change: AppliedChange, id: string, changes: ChangesByRe
 }
 
 /** A row is deleted only by a user, and restored only by a later change that depends on it. */
-export function* findWrongTombstones({ appliedChanges, snapshot }: Evidence): Iterable<string> {
+export function* findWrongTombstones(evidence: Evidence): Iterable<string> {
+  const { appliedChanges, snapshot, trafficLog } = evidence;
   const changesByRecordId: ChangesByRecordId = groupBy(appliedChanges, ({ entityId }) => entityId);
-  for (const { entity, entityId } of appliedChanges.filter((change) => change.optimisticRecord)) {
-    const deletion = changesByRecordId.get(entityId)?.findLast(({ op }) => op === 'delete');
+  for (const { entity, entityId, optimisticRecord, isRecoverable } of appliedChanges) {
+    if (!optimisticRecord || !isRecoverable) continue;
+    const changes = changesByRecordId.get(entityId) ?? [];
+    const deletion = changes.findLast(({ op }) => op === 'delete');
     const isDeleted = snapshot.tables[entity][entityId]?.deletedAt !== null;
     if (isDeleted && !deletion) yield `${entity} ${entityId} is gone, but no user deleted it`;
     if (isDeleted || !deletion) continue;
+
+    // An edit made after a restore from backup wins over a lost deletion.
+    const isEditedSinceRestore = changes.some(
+      ({ delivery }) => delivery.acceptedAt > trafficLog.restoredAt,
+    );
+    if (deletion.delivery.isRolledBack && isEditedSinceRestore) continue;
 
     const isRestored = appliedChanges.some(
       (change) =>

@@ -20,7 +20,7 @@ function listLostFields(change: TrackedChange, recordChanges: TrackedChange[]): 
 
 export function* findLostChanges({ changes, journal, snapshot }: Evidence): Iterable<string> {
   const changesByRecordId = groupBy(changes, ({ entityId }) => entityId);
-  for (const change of changes) {
+  for (const change of changes.filter(({ isRecoverable }) => isRecoverable)) {
     if (isApplied(change) && !snapshot.tables[change.entity][change.entityId]) {
       yield `${describeChange(change)} was accepted, but the row does not exist`;
     }
@@ -34,10 +34,12 @@ export function* findLostChanges({ changes, journal, snapshot }: Evidence): Iter
 }
 
 export function* findLostFiles(evidence: Evidence): Iterable<string> {
+  const { discardedIds, unrecoverableIds } = evidence.journal;
   for (const action of evidence.committedActions) {
-    for (const { key, sha256 } of action.files) {
+    for (const { key, projectId, sha256 } of action.files) {
+      if (unrecoverableIds.has(key) || unrecoverableIds.has(projectId)) continue;
       const serverHash = evidence.snapshot.fileHashes[key];
-      if (!serverHash && evidence.journal.discardedIds.has(key)) continue;
+      if (!serverHash && discardedIds.has(key)) continue;
       if (serverHash !== sha256) {
         yield `file ${key} of ${describeAction(action)} has hash ${serverHash}, expected ${sha256}`;
       }

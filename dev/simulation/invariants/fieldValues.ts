@@ -30,7 +30,7 @@ export function* findStaleFields({ appliedChanges, snapshot }: Evidence): Iterab
   for (const [recordId, changes] of groupBy(appliedChanges, ({ entityId }) => entityId)) {
     const entity = changes[0]?.entity;
     const record: Record<string, unknown> | undefined = entity && snapshot.tables[entity][recordId];
-    if (!record) continue;
+    if (!record || !changes[0]?.isRecoverable) continue;
 
     for (const field of new Set(
       changes.flatMap(({ delivery }) => Object.keys(delivery.acceptedPayload)),

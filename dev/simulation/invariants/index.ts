@@ -17,7 +17,7 @@ import {
   findUnknownRecords,
 } from './durability';
 import { findStaleFields } from './fieldValues';
-import { findUnjustifiedRefusals } from './refusals';
+import { findRefusedRecoveries, findUnjustifiedRefusals } from './refusals';
 import { findDuplicateNumbers, findDuplicateRowVersions } from './uniqueness';
 
 const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][] = [
@@ -32,6 +32,7 @@ const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][]
   ['deletions follow the rules', findWrongTombstones],
   ['deletions follow the rules', findOrphanedDefects],
   ['refusals are justified', findUnjustifiedRefusals],
+  ['refusals are justified', findRefusedRecoveries],
   ['numbers are unique and final', findDuplicateNumbers],
   ['compliant is final', findReopenedDefects],
   ['row versions are unique', findDuplicateRowVersions],

@@ -2,7 +2,7 @@ import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import type { Schemas } from '@/types/api';
 
 import { describeChange, type Evidence, type TrackedChange } from '../oracle/evidence';
-import { type Action, listReferences } from '../oracle/journal';
+import { listReferences } from '../oracle/journal';
 
 const PARENT_ENTITIES = ['floor', 'unit', 'room', 'contractor'];
 
@@ -10,22 +10,23 @@ function hasInvalidTitle({ payload }: TrackedChange): boolean {
   return String(payload.title).length > FIELD_LIMITS.DefectFields.title;
 }
 
-function hasLostAccess({ appliedChanges }: Evidence, action: Action, projectId: string): boolean {
-  return appliedChanges.some(
-    (change) =>
-      change.projectId === projectId &&
-      change.op === 'delete' &&
-      (change.entity === 'project' || (change.entity === 'project_member' && !action.isOwner)),
-  );
+function hasLostAccess({ appliedChanges }: Evidence, projectId: string, isOwner: boolean): boolean {
+  return appliedChanges
+    .filter((change) => change.projectId === projectId)
+    .filter(({ entity }) => entity === 'project' || (entity === 'project_member' && !isOwner))
+    .some(
+      ({ op, optimisticRecord, delivery }) =>
+        op === 'delete' || (optimisticRecord && delivery.isRolledBack),
+    );
 }
 
-function dependsOnRefusedCreation({ changes }: Evidence, change: TrackedChange): boolean {
+function dependsOnMissingRecord({ changes }: Evidence, change: TrackedChange): boolean {
   const references = listReferences(change);
   return changes.some(
     (other) =>
       other !== change &&
       other.optimisticRecord &&
-      other.delivery?.errorCodes.size &&
+      (other.delivery?.errorCodes.size || !other.isRecoverable) &&
       references.includes(other.entityId),
   );
 }
@@ -37,7 +38,7 @@ function isJustified(
 ): boolean {
   switch (errorCode) {
     case 'project_not_found':
-      return hasLostAccess(evidence, change.action, change.projectId);
+      return hasLostAccess(evidence, change.projectId, change.action.isOwner);
     case 'not_project_owner':
       return change.entity === 'project' && change.op === 'delete' && !change.action.isOwner;
     case 'already_member':
@@ -45,10 +46,10 @@ function isJustified(
     case 'record_in_use':
       return change.op === 'delete' && PARENT_ENTITIES.includes(change.entity);
     case 'validation_failed':
-      return hasInvalidTitle(change) || dependsOnRefusedCreation(evidence, change);
+      return hasInvalidTitle(change) || dependsOnMissingRecord(evidence, change);
     case 'parent_missing':
     case 'record_not_found':
-      return dependsOnRefusedCreation(evidence, change);
+      return dependsOnMissingRecord(evidence, change);
     default:
       return false;
   }
@@ -71,9 +72,24 @@ export function* findUnjustifiedRefusals(evidence: Evidence): Iterable<string> {
   for (const action of evidence.committedActions) {
     for (const { key, projectId } of action.files.filter((file) => discardCauses.has(file.key))) {
       const errorCode = discardCauses.get(key);
-      if (errorCode !== 'project_not_found' || !hasLostAccess(evidence, action, projectId)) {
+      if (
+        errorCode !== 'project_not_found' ||
+        !hasLostAccess(evidence, projectId, action.isOwner)
+      ) {
         yield `file ${key} failed with ${errorCode}`;
       }
     }
+  }
+}
+
+/** A lost state can conflict with what was done since the restore, but it is never invalid. */
+export function* findRefusedRecoveries(evidence: Evidence): Iterable<string> {
+  for (const change of evidence.journal.discardedRecoveryChanges) {
+    const { errorCode, entity, entityId, projectId } = change;
+    const isConflict =
+      errorCode === 'record_in_use' ||
+      errorCode === 'already_member' ||
+      (errorCode === 'project_not_found' && hasLostAccess(evidence, projectId, false));
+    if (!isConflict) yield `the recovery of ${entity} ${entityId} failed with ${errorCode}`;
   }
 }

@@ -7,6 +7,8 @@ import type { Delivery, TrafficLog } from './trafficLog';
 export interface TrackedChange extends RecordChange {
   action: Action;
   delivery: Delivery | undefined;
+  /** False when a restore lost a state of the record or of its project that no device has. */
+  isRecoverable: boolean;
 }
 
 export interface AppliedChange extends TrackedChange {
@@ -74,6 +76,9 @@ export function collectEvidence(
       ...change,
       action,
       delivery: trafficLog.deliveriesByChangeId.get(change.changeId),
+      isRecoverable: ![change.entityId, change.projectId].some((id) =>
+        journal.unrecoverableIds.has(id),
+      ),
     })),
   );
   const appliedChanges = changes.filter(isApplied);

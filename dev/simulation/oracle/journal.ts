@@ -26,11 +26,15 @@ export function listReferences({ projectId, entityId, payload }: RecordChange): 
 export class Journal {
   readonly actions: Action[] = [];
   /** The unique notes of the fixes that the contractor page confirmed. */
-  readonly fixNotes: string[] = [];
+  fixNotes: string[] = [];
   /** The change ids and file keys that a Discard may have removed. */
   readonly discardedIds = new Set<string>();
   /** The cause shown on each entry that the user discarded, by change id or file key. */
   readonly discardCauses = new Map<string, Schemas['ErrorCode'] | undefined>();
+  /** The refused changes of a recovery that the user discarded. */
+  readonly discardedRecoveryChanges: PendingChange[] = [];
+  /** The record ids and file keys whose state was lost in a restore and is on no device. */
+  readonly unrecoverableIds = new Set<unknown>();
   private readonly creationIndexes = new Map<string, number>();
 
   /** The returned action counts as interrupted until the caller sets its `outcome`. */
@@ -60,8 +64,10 @@ export class Journal {
     const id = 'changeId' in entry ? entry.changeId : entry.key;
     this.discardCauses.set(id, entry.errorCode);
     this.discardedIds.add(id);
+    if ('changeId' in entry && entry.lostRowVersion) this.recordRecoveryDiscard(entry);
 
     const discardedRecordIds = new Set<unknown>();
+    if ('changeId' in entry && entry.optimisticRecord) discardedRecordIds.add(entry.entityId);
     for (const action of this.listActions(deviceName)) {
       for (const change of action.changes) {
         const references = listReferences(change);
@@ -72,6 +78,14 @@ export class Journal {
         for (const { key } of action.files)
           if (references.includes(key)) this.discardedIds.add(key);
       }
+    }
+  }
+
+  private recordRecoveryDiscard(change: PendingChange): void {
+    this.discardedRecoveryChanges.push(change);
+    const { storageKey, thumbnailKey, pdfKey } = change.payload;
+    for (const id of [change.entityId, storageKey, thumbnailKey, pdfKey]) {
+      if (id) this.unrecoverableIds.add(id);
     }
   }
 

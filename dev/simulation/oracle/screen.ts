@@ -1,4 +1,4 @@
-import { isConfirmed } from '@/domain/changes';
+import { isConfirmed, markUnconfirmed } from '@/domain/changes';
 import { createEmptyTables } from '@/domain/projectTables';
 import type { ReplicaUpdate } from '@/services/sync/replica';
 import type { Defect, ProjectTables } from '@/types/records';
@@ -21,6 +21,13 @@ export class Screen {
     this.tablesByProjectId = {};
   }
 
+  /** The restored server numbers a lost defect again. */
+  unconfirmLostDefects(serverDefects: Record<string, Defect>): void {
+    for (const [id, defect] of this.lastShownDefects) {
+      if (!(id in serverDefects)) this.lastShownDefects.set(id, markUnconfirmed(defect));
+    }
+  }
+
   applyUpdate({ recordUpdates, values }: ReplicaUpdate): void {
     for (const { projectId, entity, entityId, record } of recordUpdates) {
       const tables = (this.tablesByProjectId[projectId] ??= createEmptyTables());
@@ -38,7 +45,9 @@ export class Screen {
 
   private checkStatus(previousDefect: Defect, { id, status }: Defect): void {
     if (previousDefect.status !== 'compliant' || status === 'compliant') return;
-    if (this.environment.journal.hasDiscardedClosure(this.deviceName, id)) return;
+    const { journal } = this.environment;
+    if (journal.hasDiscardedClosure(this.deviceName, id) || journal.unrecoverableIds.has(id))
+      return;
     this.reportViolation('compliant is final', `defect ${id} went from compliant to ${status}`);
   }
 

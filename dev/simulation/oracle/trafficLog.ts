@@ -9,7 +9,10 @@ export interface Delivery {
   acceptedAt?: number;
   /** Differs from the saved payload when a retry has removed or updated fields edited since. */
   acceptedPayload: Record<string, unknown>;
+  acceptedRowVersion: number;
   errorCodes: Set<Schemas['ErrorCode']>;
+  /** Set when the change was accepted after a backup that was then restored. */
+  isRolledBack?: boolean;
 }
 
 /** What the server was sent and what it answered, whether or not a device got the answer. */
@@ -17,6 +20,8 @@ export class TrafficLog {
   readonly deliveriesByChangeId = new Map<string, Delivery>();
   readonly serverErrors: string[] = [];
   writeRequestCount = 0;
+  restoredAt = Infinity;
+  private backedUpAt = Infinity;
   private logicalTime = 0;
 
   constructor(private readonly statistics: Statistics) {}
@@ -47,27 +52,44 @@ export class TrafficLog {
       this.serverErrors.push(`the server answered ${route} with ${statusCode}`);
   }
 
+  recordBackup(): void {
+    this.backedUpAt = ++this.logicalTime;
+  }
+
+  recordRestore(): void {
+    this.restoredAt = ++this.logicalTime;
+    for (const delivery of this.deliveriesByChangeId.values()) {
+      delivery.isRolledBack = (delivery.acceptedAt ?? 0) > this.backedUpAt;
+    }
+  }
+
   private ensureDelivery({ changeId }: Schemas['SyncChange']): Delivery {
     const delivery = this.deliveriesByChangeId.get(changeId) ?? {
       sentAt: ++this.logicalTime,
       acceptedPayload: {},
+      acceptedRowVersion: 0,
       errorCodes: new Set(),
     };
     this.deliveriesByChangeId.set(changeId, delivery);
     return delivery;
   }
 
-  private recordResult(change: Schemas['SyncChange'], { errorCode }: Schemas['SyncResult']): void {
+  private recordResult(
+    change: Schemas['SyncChange'],
+    { errorCode, record }: Schemas['SyncResult'],
+  ): void {
     const delivery = this.ensureDelivery(change);
+    const isReplay = (delivery.acceptedAt ?? 0) > (delivery.isRolledBack ? this.restoredAt : 0);
     if (errorCode) {
       this.statistics.incrementCount('Changes', `refused with ${errorCode}`);
       delivery.errorCodes.add(errorCode);
-    } else if (delivery.acceptedAt) {
+    } else if (isReplay) {
       this.statistics.incrementCount('Changes', 'replayed');
     } else {
-      this.statistics.incrementCount('Changes', 'accepted');
+      this.statistics.incrementCount('Changes', change.lostRowVersion ? 'recovered' : 'accepted');
       delivery.acceptedAt = ++this.logicalTime;
       delivery.acceptedPayload = change.payload ?? {};
+      delivery.acceptedRowVersion = record?.rowVersion ?? Infinity;
     }
   }
 }

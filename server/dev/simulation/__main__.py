@@ -11,7 +11,7 @@ from aplomb.settings import load_settings
 from dev.__main__ import EXIT_SIGNALS, SHUTDOWN_TIMEOUT_SECONDS, build_app, handle_exit_signal
 from dev.databases import DatabaseUnavailableError
 from dev.settings import DevSettings
-from dev.simulation import snapshot
+from dev.simulation import backup, snapshot
 from dev.simulation.mutations import Mutation, apply_mutation
 
 
@@ -32,6 +32,7 @@ def main() -> None:
         with ExitStack() as exit_stack:
             app = build_app(arguments, load_settings(DevSettings), exit_stack)
             app.include_router(snapshot.router)
+            app.include_router(backup.router)
             # Port 0 selects a free port, which the simulation reads from uvicorn's log.
             uvicorn.run(
                 app,

@@ -7,11 +7,11 @@ from fastapi import APIRouter, WebSocket, WebSocketDisconnect, WebSocketExceptio
 from fastapi.concurrency import run_in_threadpool
 from pydantic import ValidationError
 
+from aplomb.accounts.channels import get_user_channel
 from aplomb.accounts.user_sessions import authenticate_token
 from aplomb.database import Database
 from aplomb.dependencies import AdaptersDependency, SettingsDependency
 from aplomb.errors import ApiError, ErrorCode
-from aplomb.projects.events import get_user_channel
 from aplomb.schemas import ApiSchema
 from aplomb.settings import AppSettings
 

@@ -12,6 +12,12 @@ import type { ContractorInput, InspectorApp } from './support/inspectorApp';
 import { importPlan, longPressPlan, openPlan } from './support/planSteps';
 import { downloadReport, fillReport, finaliseReport, signReport } from './support/reportSteps';
 import { listServerRecords } from './support/serverData';
+import {
+  expectLoadedImage,
+  expectServerFile,
+  getSyncBadge,
+  restartOffline,
+} from './support/syncSteps';
 
 const FLOOR = '1er étage';
 
@@ -65,6 +71,36 @@ test('acceptance check 2: a long press on the plan saves a red marker numbered 1
   expect(await listServerRecords(app, 'defect')).toMatchObject([
     { x: expect.closeTo(0.4), y: expect.closeTo(0.3) },
   ]);
+});
+
+test('acceptance check 5: a defect saved in airplane mode survives a restart and syncs with its photo', async ({
+  app,
+  context,
+}) => {
+  await createProjectWithDefects(app, []);
+  await app.waitUntilSynced();
+  await context.setOffline(true);
+  await app.openUnit('A-11');
+  await app.getButton(/^Ajouter un défaut/).click();
+  await app.fillDefectForm({ title: 'Fissure', photo: buildPhotoFile() });
+  await app.saveForm();
+
+  await restartOffline(app);
+
+  await app.getButton(/^Test/).click();
+  await app.openUnit('A-11');
+  await expect(app.page.getByRole('img', { name: 'Défaut n° 1*, Ouvert' })).toBeVisible();
+  await expectLoadedImage(app.getButton(/Fissure/));
+  await app.goBack();
+  await app.goBack();
+  await expect(getSyncBadge(app, 'Test')).toContainText('4 à synchroniser');
+
+  await context.setOffline(false);
+
+  await expect(getSyncBadge(app, 'Test')).toContainText('À jour');
+  expect(await listServerRecords(app, 'defect')).toMatchObject([{ title: 'Fissure', number: 1 }]);
+  const [photo] = await listServerRecords(app, 'photo');
+  await expectServerFile(app, photo.storageKey);
 });
 
 test('acceptance check 6: a German contractor’s page lists only its own defects', async ({

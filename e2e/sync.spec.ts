@@ -1,35 +1,59 @@
 import { expect } from '@playwright/test';
 
-import { test } from './support/fixtures';
-import { buildPhotoFile } from './support/generatedFiles';
-import { fillReport, finaliseReport, signReport } from './support/reportSteps';
-import { createApiClient, listServerRecords } from './support/serverData';
+import { readPdfText } from '@/dev/testing/pdfQueries';
 
-test('a project created offline reaches the server with its photo on reconnect', async ({
+import { test } from './support/fixtures';
+import { buildPhotoFile, buildPlanFile } from './support/generatedFiles';
+import { InspectorApp } from './support/inspectorApp';
+import { getMarker, importPlan, longPressPlan, openPlan } from './support/planSteps';
+import { downloadReport, fillReport, finaliseReport, signReport } from './support/reportSteps';
+import { createApiClient } from './support/serverData';
+import { expectLoadedImage, getSyncBadge, restartOffline } from './support/syncSteps';
+
+const FLOOR = '1er étage';
+
+/** Creates a project with a photo, a plan, a defect and a signed report. Ends on Signing. */
+async function recordHandover(app: InspectorApp) {
+  await app.createProject('Villa', buildPhotoFile());
+  await importPlan(app, await buildPlanFile(), FLOOR);
+  await openPlan(app, FLOOR);
+  await longPressPlan(app, { x: 0.4, y: 0.3 });
+  await app.fillDefectForm({ title: 'Fissure', photo: buildPhotoFile() });
+  await app.saveForm();
+  await app.goBack();
+  await fillReport(app, { language: 'Français', signatoryName: 'Coopérative Les Tilleuls' });
+  await signReport(app);
+}
+
+test('a second phone gets a handover that was recorded offline, and opens it without a network', async ({
   app,
+  browser,
   context,
 }) => {
   await context.setOffline(true);
-  await app.createProject('Villa', buildPhotoFile());
-  await expect(app.page.getByText(/^Hors ligne\. 2 modifications/)).toBeVisible();
-
-  await context.setOffline(false);
-  await app.waitUntilSynced();
-
-  const [{ name, photoKey }] = await listServerRecords(app, 'project');
-  const { url, headers } = (await createApiClient(app)).buildDownloadRequest(photoKey);
-  expect(name).toBe('Villa');
-  await expect(await context.request.get(url, { headers })).toBeOK();
-});
-
-test('a report signed offline is finalised after reconnect', async ({ app, context }) => {
-  await context.setOffline(true);
-  await app.createProject('Villa');
-  await fillReport(app, { language: 'Français', signatoryName: 'Coopérative Les Tilleuls' });
-  await signReport(app);
-
+  await recordHandover(app);
   await context.setOffline(false);
   await finaliseReport(app);
+  const { email } = await (await createApiClient(app)).getProfile();
+  const secondApp = new InspectorApp(await browser.newPage(), app.apiUrl);
+  await secondApp.open();
 
-  expect(await listServerRecords(app, 'report')).toMatchObject([{ status: 'signed' }]);
+  await secondApp.signIn(email);
+  await expect(getSyncBadge(secondApp, 'Villa')).toContainText('Prêt hors ligne');
+  await restartOffline(secondApp);
+
+  await expect(getSyncBadge(secondApp, 'Villa')).toHaveText(/^Hors ligne.*Prêt hors ligne$/);
+  await expectLoadedImage(secondApp.getButton(/^Villa/));
+  await secondApp.getButton(/^Villa/).click();
+  await secondApp.openUnit('Communs');
+  await expectLoadedImage(secondApp.getButton(/Fissure/));
+  await secondApp.goBack();
+  await openPlan(secondApp, FLOOR);
+  await expect(getMarker(secondApp, 'Défaut n° 1, Ouvert')).toBeVisible();
+  await secondApp.goBack();
+  await secondApp.openTab('PV');
+  await secondApp.getButton(/Signé/).click();
+  await secondApp.getButton('Ouvrir le PDF').click();
+  expect(await readPdfText(await downloadReport(secondApp))).toContain('Fissure');
+  await secondApp.page.close();
 });

@@ -1,10 +1,10 @@
 """Field types that several entities share, each with its limits and its column type."""
 
 from datetime import UTC, datetime
-from typing import Annotated
+from typing import Annotated, TypeVar
 from uuid import RFC_4122, UUID
 
-from pydantic import AfterValidator, AwareDatetime
+from pydantic import AfterValidator, AwareDatetime, FailFast
 from sqlalchemy import Text
 from sqlmodel import Field
 
@@ -48,3 +48,7 @@ OptionalContactEmail = Annotated[
 ]
 
 SortOrder = Annotated[int, Field(ge=-1_000_000, le=1_000_000)]
+
+ItemT = TypeVar("ItemT")
+# Stops at the first invalid item. One batch could otherwise produce millions of errors.
+FailFastList = Annotated[list[ItemT], FailFast()]

@@ -5,7 +5,7 @@ from sqlalchemy import Double
 from sqlmodel import Field
 
 from aplomb.column_types import TypedJson
-from aplomb.field_types import ClientUuid, Timestamp
+from aplomb.field_types import ClientUuid, FailFastList, Timestamp
 from aplomb.schemas import EntityFields, SyncedRecord
 
 Point = tuple[float, float]
@@ -46,7 +46,9 @@ class PlanRecord(PlanFields, SyncedRecord):
 class AnnotationFields(EntityFields):
     plan_id: UUID = Field(foreign_key="plan.id")
     kind: AnnotationKind
-    points: list[Point] = Field(min_length=1, max_length=500, sa_type=TypedJson(list[Point]))
+    points: FailFastList[Point] = Field(
+        min_length=1, max_length=500, sa_type=TypedJson(list[Point])
+    )
     text: str | None = Field(default=None, max_length=1000)
     value: float | None = Field(default=None, ge=0, sa_type=Double)
 

@@ -7,6 +7,7 @@ from sqlmodel import Field
 from aplomb.column_types import TypedJson
 from aplomb.field_types import (
     ClientUuid,
+    FailFastList,
     LongText,
     OptionalContactEmail,
     OptionalSha256,
@@ -106,22 +107,22 @@ class ReportFields(EntityFields):
     contract_basis: ContractBasis = ContractBasis.SIA_118
     conclusion: ReportConclusion | None = None
     remarks: LongText = ""
-    deadlines: list[Deadline] = Field(
+    deadlines: FailFastList[Deadline] = Field(
         default=[], max_length=MAX_LIST_LENGTH, sa_type=TypedJson(list[Deadline])
     )
-    documents: list[ShortText] = Field(
+    documents: FailFastList[ShortText] = Field(
         default=[], max_length=MAX_LIST_LENGTH, sa_type=TypedJson(list[str])
     )
-    keys: list[KeyEntry] = Field(
+    keys: FailFastList[KeyEntry] = Field(
         default=[], max_length=MAX_LIST_LENGTH, sa_type=TypedJson(list[KeyEntry])
     )
-    meter_readings: list[MeterReading] = Field(
+    meter_readings: FailFastList[MeterReading] = Field(
         default=[], max_length=MAX_LIST_LENGTH, sa_type=TypedJson(list[MeterReading])
     )
-    defect_snapshots: list[DefectSnapshot] = Field(
+    defect_snapshots: FailFastList[DefectSnapshot] = Field(
         default=[], max_length=MAX_DEFECT_COUNT, sa_type=TypedJson(list[DefectSnapshot])
     )
-    signature_boxes: list[SignatureBox] = Field(
+    signature_boxes: FailFastList[SignatureBox] = Field(
         default=[], max_length=MAX_LIST_LENGTH, sa_type=TypedJson(list[SignatureBox])
     )
     preview_pdf_key: ClientUuid | None = None

@@ -4,7 +4,7 @@ from typing import Any
 from pydantic import ValidationError
 from pydantic.alias_generators import to_camel
 
-from aplomb.errors import ApiError, ErrorCode, create_validation_error
+from aplomb.errors import MAX_REPORTED_PROBLEM_COUNT, ApiError, ErrorCode, create_validation_error
 from aplomb.projects.entity_rules import FieldValues
 from aplomb.schemas import EntityFields, SyncedRecord
 
@@ -17,10 +17,11 @@ def parse_payload(
     `row` is the row to update, or None at creation, when the required fields must be present.
     """
     names_by_alias = get_names_by_alias(schema)
-    if unknown_keys := sorted(payload.keys() - names_by_alias.keys()):
+    if unknown_keys := [key for key in payload if key not in names_by_alias]:
+        reported_keys = unknown_keys[:MAX_REPORTED_PROBLEM_COUNT]
         raise ApiError(
             ErrorCode.VALIDATION_FAILED,
-            f"payload has unknown or server-owned fields: {unknown_keys}",
+            f"payload has unknown or server-owned fields: {reported_keys}",
         )
 
     stored_values = {

@@ -1,9 +1,20 @@
 import pytest
 from PIL import Image
 
+from aplomb.files.validation import JPEG_END_MARKER
 from tests.contractor_page.images import encode_image
 from tests.contractor_page.link import get_alert
 from tests.file_factories import build_jpeg, build_jpeg_bomb, build_pdf
+
+SCAN_MARKER = b"\xff\xda"
+
+
+def build_progressive_jpeg(scan_count):
+    """Repeat the last scan of a progressive JPEG until it has `scan_count` scans."""
+    content = encode_image(Image.new("L", (64, 48)), "JPEG", progressive=True)
+    content = content.removesuffix(JPEG_END_MARKER)
+    last_scan = content[content.rindex(SCAN_MARKER) :]
+    return content + last_scan * (scan_count - content.count(SCAN_MARKER)) + JPEG_END_MARKER
 
 
 @pytest.fixture
@@ -40,6 +51,14 @@ def test_jpeg_over_80_megapixels_is_refused(assert_refused, size):
 
 def test_png_over_80_megapixels_is_refused(assert_refused):
     assert_refused("too large", photo=encode_image(Image.new("1", (10_000, 8001)), "PNG"))
+
+
+def test_jpeg_of_50_scans_is_accepted(populated_project, defect):
+    assert populated_project.link.post_fix(defect, build_progressive_jpeg(50)).status_code == 303
+
+
+def test_jpeg_over_50_scans_is_refused(assert_refused):
+    assert_refused("not a readable photo", photo=build_progressive_jpeg(51))
 
 
 @pytest.mark.parametrize("image_format", ["JPEG", "HEIF", "PNG", "WEBP"])

@@ -3,7 +3,9 @@ import type { NotificationPresenter } from '@/services/adapters/notificationPres
 import { postSystemMessage } from './systemMessages';
 
 export const notificationPresenter: NotificationPresenter = {
+  getPermission: async () => 'granted',
   requestPermission: async () => undefined,
   showNotification: async ({ title, body }) =>
     postSystemMessage({ kind: 'notification', text: `${title}\n${body}` }),
+  dismissNotifications: async () => undefined,
 };

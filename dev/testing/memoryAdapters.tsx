@@ -55,8 +55,10 @@ export function createMemoryAdapters() {
       },
     },
     notificationPresenter: {
+      getPermission: jest.fn().mockResolvedValue('granted'),
       requestPermission: jest.fn(async () => undefined),
       showNotification: jest.fn(async () => undefined),
+      dismissNotifications: jest.fn(async () => undefined),
     },
     pdfViews: {
       PdfPageView,

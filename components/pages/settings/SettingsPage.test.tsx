@@ -1,5 +1,6 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
 
+import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { buildUpdate } from '@/domain/changes';
@@ -23,6 +24,16 @@ it('shows a name that was edited offline', async () => {
   await pressButton('Enregistrer');
 
   expect(await screen.findByText('Direction')).toBeOnTheScreen();
+});
+
+it('opens the system settings when the notification permission is denied', async () => {
+  const adapters = createMemoryAdapters();
+  adapters.notificationPresenter.getPermission.mockResolvedValue('denied');
+  await renderScreen('Settings', undefined, { adapters });
+
+  await pressButton('Autoriser');
+
+  expect(adapters.device.openSystemSettings).toHaveBeenCalled();
 });
 
 it('counts the unsent changes and files before signing out', async () => {

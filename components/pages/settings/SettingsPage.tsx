@@ -23,6 +23,7 @@ import { changeLanguage, syncProfile } from '@/services/redux/thunks/profile';
 import { returnToSignIn } from '@/services/redux/thunks/session';
 
 import { DeleteAccountSheet } from './DeleteAccountSheet';
+import { NotificationPermissionBanner } from './NotificationPermissionBanner';
 import { NotificationRow } from './NotificationRow';
 import { ProfileCard } from './ProfileCard';
 import { SignOutSheet } from './SignOutSheet';
@@ -64,6 +65,7 @@ export function SettingsPage(): ReactElement {
           />
           <NotificationRow />
         </ListCard>
+        <NotificationPermissionBanner />
         <SectionHeader title={t('account.settings.account')} />
         <ListCard>
           <ListRow icon="signOut" title={t('account.signOut.action')} onPress={openSignOutSheet} />

@@ -14,6 +14,13 @@ export function createNotificationPresenter(): NotificationPresenter {
   });
 
   return {
+    async getPermission() {
+      const { status, granted, canAskAgain } = await Notifications.getPermissionsAsync();
+      // On Android, only `status` reflects the app's switch in the system's settings.
+      if (status === Notifications.PermissionStatus.GRANTED) return 'granted';
+      return !granted && canAskAgain ? 'requestable' : 'denied';
+    },
+
     async requestPermission() {
       const { granted, canAskAgain } = await Notifications.getPermissionsAsync();
       if (!granted && canAskAgain) await Notifications.requestPermissionsAsync();
@@ -23,5 +30,7 @@ export function createNotificationPresenter(): NotificationPresenter {
       const { granted } = await Notifications.getPermissionsAsync();
       if (granted) await Notifications.scheduleNotificationAsync({ content, trigger: null });
     },
+
+    dismissNotifications: () => Notifications.dismissAllNotificationsAsync(),
   };
 }

@@ -49,6 +49,14 @@ describe('signOut', () => {
     expect(await readDeviceContent(adapters)).toEqual(EMPTY_DEVICE);
   });
 
+  it('removes the shown notifications', async () => {
+    const { adapters, store } = await createAccountStore();
+
+    await store.dispatch(signOut());
+
+    expect(adapters.notificationPresenter.dismissNotifications).toHaveBeenCalled();
+  });
+
   it('revokes the token', async () => {
     const revokeToken = jest.fn(() => [204]);
     const { store } = await createAccountStore({ 'POST /auth/sign-out': revokeToken });

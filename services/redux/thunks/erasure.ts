@@ -11,6 +11,8 @@ export async function removeStoredSession({ adapters, deviceStorage }: Services)
   await deviceStorage.removeValue('pendingProfileFields');
   await deviceStorage.removeValue('wasNameRequested');
   await deviceStorage.removeValue('isDeletionUnconfirmed');
+  // Notifications name the account's defects. A failure here must not block the next sign-in.
+  await Promise.allSettled([adapters.notificationPresenter.dismissNotifications()]);
 }
 
 /** Deletes the account that `pendingErasureUserId` names, if any. Repeatable. */

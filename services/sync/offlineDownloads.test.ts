@@ -13,7 +13,12 @@ async function runDownloads(factory: ProjectFactory, error?: Error) {
   }
   const localData = await openProjectReplica(factory);
   const [{ status }] = await Promise.allSettled([
-    downloadOfflineFiles({ ...localData, fileTransfers: { ensureLocalFile }, onActivity }),
+    downloadOfflineFiles({
+      ...localData,
+      fileTransfers: { ensureLocalFile },
+      canDownload: true,
+      onActivity,
+    }),
   ]);
   return { requestedKeys, status, counts: onActivity.mock.lastCall[0].counts };
 }

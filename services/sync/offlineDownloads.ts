@@ -15,6 +15,8 @@ const CHECK_COUNT_PER_TASK = 200;
 
 interface DownloadOptions extends LocalData {
   fileTransfers: Pick<FileTransfers, 'ensureLocalFile'>;
+  /** When false, the missing files are only counted. */
+  canDownload: boolean;
   onActivity(activity: SyncActivity): void;
 }
 
@@ -73,6 +75,7 @@ export async function downloadOfflineFiles(options: DownloadOptions): Promise<vo
     missingFilesByProjectId.set(projectId, files);
     onActivity({ kind: 'download', projectId, counts: countMissingFiles(files) });
   }
+  if (!options.canDownload) return;
   for (const [projectId, files] of missingFilesByProjectId) {
     await downloadProjectFiles(options, projectId, files);
   }

@@ -3,7 +3,6 @@ import { createMutex } from '@/utils/concurrency';
 
 /** Runs a task on demand, never twice at once, and again with back-off while it fails. */
 export class RetryingTask {
-  hasStarted = false;
   private readonly runExclusively = createMutex();
   private waitingRun: Promise<void> | null = null;
   private retryTimer: ReturnType<typeof setTimeout> | undefined;
@@ -37,7 +36,6 @@ export class RetryingTask {
   private async runAttempt(): Promise<void> {
     clearTimeout(this.retryTimer);
     if (this.isStopped) return;
-    this.hasStarted = true;
     try {
       await this.task();
       this.failureCount = 0;

@@ -31,14 +31,19 @@ function getFailureStatus(error: unknown): ConnectionStatus {
 export class SyncEngine {
   private readonly recordTask = this.createTask(() => this.runExchange());
   private readonly uploadTask = this.createTask(() => this.runUploads());
-  private readonly downloadTask = this.createTask(() => downloadOfflineFiles(this.options));
+  private readonly downloadTask = this.createTask(() =>
+    downloadOfflineFiles({ ...this.options, canDownload: this.hasSynced }),
+  );
   private readonly eventSocket: EventSocket;
   private unsubscribeFromNetwork: (() => void) | undefined;
   private isRunning = false;
+  private hasSynced = false;
 
   constructor(private readonly options: SyncEngineOptions) {
     const { apiUrl, getToken } = options;
     this.eventSocket = new EventSocket({ apiUrl, getToken, onEvent: () => this.requestSync() });
+    // Counts the missing files, which a launch without a network or a token also shows.
+    this.downloadTask.requestRun();
   }
 
   /** Nothing is sent before this call, so an account without a valid token can work offline. */
@@ -104,8 +109,6 @@ export class SyncEngine {
       await exchangeRecords(this.options);
     } catch (error) {
       this.reportStatus(getFailureStatus(error));
-      // The first run counts the missing files, which a launch without a network also shows.
-      if (!this.downloadTask.hasStarted) this.downloadTask.requestRun();
       throw error;
     }
     this.reportStatus('online');

@@ -111,6 +111,7 @@ export class SyncEngine {
       this.reportStatus(getFailureStatus(error));
       throw error;
     }
+    this.hasSynced = true;
     this.reportStatus('online');
     this.uploadTask.requestRun();
     this.downloadTask.requestRun();

@@ -17,13 +17,20 @@ import { TextField } from '@/components/common/TextField';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { findInvitationError, MAX_MEMBER_COUNT } from '@/domain/members';
+import { i18n } from '@/locales';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectMembers } from '@/services/redux/projectSelectors';
 import { addMember } from '@/services/redux/thunks/projects';
 import type { ProjectParams } from '@/types/navigation';
 
+// An account's address is checked more strictly by the server than a contact's.
+const MISPLACED_DOT_PATTERN = /^\.|\.\.|\.@/;
+
 const validationSchema = object({
-  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ContractorFields.email)),
+  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ContractorFields.email)).test({
+    message: () => i18n.t('common.validation.email'),
+    test: (email = '') => !MISPLACED_DOT_PATTERN.test(email),
+  }),
 });
 
 export function AddMemberSheet({ projectId, ...sheet }: ProjectParams & SheetState): ReactElement {

@@ -22,12 +22,15 @@ async function submitInvitation(user: ReturnType<typeof userEvent.setup>, email:
   await user.press(screen.getByRole('button', { name: 'Inviter' }));
 }
 
-it('shows an inline error for the address of an existing member', async () => {
+it.each([
+  ['an invalid address', 'site..office@firm.example', 'Saisissez une adresse e-mail valide.'],
+  ['an existing member', COLLEAGUE.email, 'Cette adresse figure déjà dans la liste.'],
+])('shows an inline error for %s', async (_, email, expectedMessage) => {
   const { user } = await openMembers(createOwnedProject().factory);
 
-  await submitInvitation(user, COLLEAGUE.email);
+  await submitInvitation(user, email);
 
-  expect(await screen.findByText('Cette adresse figure déjà dans la liste.')).toBeOnTheScreen();
+  expect(await screen.findByText(expectedMessage)).toBeOnTheScreen();
 });
 
 it('marks an invitation that the server refused', async () => {

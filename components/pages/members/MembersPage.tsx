@@ -34,11 +34,12 @@ export function MembersPage({ projectId }: ProjectParams): ReactElement {
   const [addSheet, openAddSheet] = useSheet();
   const [leaveSheet, openLeaveSheet] = useSheet();
   const [memberMenu, openMemberMenu] = useSheet();
-  // A copy and not an id, so that the menu keeps its content while it closes after a removal.
   const [selectedMember, setSelectedMember] = useState<MemberDetails | null>(null);
   if (!project) return <MissingProjectScreen />;
 
   const currentMember = members.find(({ isCurrentUser }) => isCurrentUser);
+  // The fallback keeps the menu's content while it closes after a removal.
+  const menuMember = members.find(({ id }) => id === selectedMember?.id) ?? selectedMember;
   const canManage = isOwner && !isReadOnly;
   const canLeave = !isOwner && !isReadOnly;
 
@@ -96,7 +97,7 @@ export function MembersPage({ projectId }: ProjectParams): ReactElement {
         )}
       </ScrollContent>
       <AddMemberSheet {...addSheet} projectId={projectId} />
-      {selectedMember && <MemberMenu {...memberMenu} member={selectedMember} />}
+      {menuMember && <MemberMenu {...memberMenu} member={menuMember} />}
       {currentMember && <LeaveProjectSheet {...leaveSheet} currentMember={currentMember} />}
     </Screen>
   );

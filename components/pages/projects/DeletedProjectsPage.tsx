@@ -8,8 +8,9 @@ import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { RETENTION_DAY_COUNT } from '@/domain/projectDeletion';
-import { useAppSelector } from '@/services/redux/hooks';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectPendingDeletionCount } from '@/services/redux/projectSelectors';
+import { returnToSignIn } from '@/services/redux/thunks/session';
 
 import { DeletedProjectCard, DeletedProjectCardSkeleton } from './DeletedProjectCard';
 import { useDeletedProjects } from './useDeletedProjects';
@@ -25,6 +26,7 @@ export function DeletedProjectsPage(): ReactElement {
 
 function DeletedProjectList(): ReactElement {
   const { t } = useTranslation();
+  const dispatch = useAppDispatch();
   const [state, reloadProjects] = useDeletedProjects();
   const pendingDeletionCount = useAppSelector(selectPendingDeletionCount);
   const retryButton = (
@@ -46,6 +48,17 @@ function DeletedProjectList(): ReactElement {
         message={t('projects.deleted.offline.message')}
       >
         {retryButton}
+      </EmptyState>
+    );
+  }
+  if (state.status === 'unauthorized') {
+    return (
+      <EmptyState
+        illustration="search"
+        title={t('projects.deleted.failed')}
+        message={t('common.errors.unauthorized')}
+      >
+        <Button label={t('sync.signIn')} onPress={() => dispatch(returnToSignIn())} />
       </EmptyState>
     );
   }

@@ -1,8 +1,13 @@
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 
-import { createJoinedProject } from '@/dev/testing/memberFactory';
+import { buildSyncRoutes, createJoinedProject } from '@/dev/testing/memberFactory';
+import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { addMember } from '@/services/redux/thunks/projects';
+import { syncRecords } from '@/services/redux/thunks/records';
+
+const EMPTY_PULL = { changes: [], projectIds: [], cursor: 'cursor', hasMore: false };
 
 function openProjectForm(factory: ProjectFactory) {
   return renderScreen('ProjectForm', { projectId: factory.projectId }, { factory });
@@ -45,6 +50,25 @@ describe('deleting a project', () => {
     expect(await screen.findByText('Créez votre premier projet')).toBeOnTheScreen();
   });
 
+  it('is not offered in a read-only project', async () => {
+    const factory = new ProjectFactory();
+    const routes: MockRoutes = {};
+    const { store } = await renderScreen(
+      'ProjectForm',
+      { projectId: factory.projectId },
+      { factory, routes },
+    );
+    await act(() => store.dispatch(addMember(factory.projectId, 'new@firm.example')));
+    Object.assign(routes, buildSyncRoutes(factory, 'project_not_found'), {
+      'GET /changes': () => [200, EMPTY_PULL],
+    });
+
+    await act(() => store.dispatch(syncRecords()));
+
+    expect(screen.getByLabelText('Nom du projet')).toBeOnTheScreen();
+    expect(screen.queryByRole('button', { name: 'Supprimer le projet' })).not.toBeOnTheScreen();
+  });
+
   it('is not offered to a colleague', async () => {
     await openProjectForm(createJoinedProject().factory);
 
@@ -66,8 +90,7 @@ describe('the deleted projects', () => {
       deletedAt: '2027-01-08T09:00:00Z',
       purgeAt: '2027-02-07T09:00:00Z',
     };
-    const emptyPage = { changes: [], projectIds: [], cursor: 'cursor', hasMore: false };
-    const handlePull = jest.fn().mockReturnValue([200, emptyPage]);
+    const handlePull = jest.fn().mockReturnValue([200, EMPTY_PULL]);
     const { user } = await renderScreen('DeletedProjects', undefined, {
       routes: {
         'GET /changes': handlePull,
@@ -75,7 +98,7 @@ describe('the deleted projects', () => {
         [`POST /projects/${project.id}/restore`]: () => {
           handlePull.mockReturnValue([
             200,
-            { ...emptyPage, changes: records, projectIds: [project.id] },
+            { ...EMPTY_PULL, changes: records, projectIds: [project.id] },
           ]);
           return [204];
         },

@@ -2,7 +2,7 @@ import type { ParseKeys } from 'i18next';
 import { useEffect, useState } from 'react';
 
 import { getErrorMessageKey } from '@/components/common/errorMessages';
-import { NetworkError } from '@/services/api/errors';
+import { ApiError, NetworkError } from '@/services/api/errors';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectPendingDeletionCount } from '@/services/redux/projectSelectors';
 import { listDeletedProjects } from '@/services/redux/thunks/projects';
@@ -12,10 +12,12 @@ type DeletedProjectsState =
   | { status: 'loading' }
   | { status: 'loaded'; projects: Schemas['DeletedProject'][] }
   | { status: 'offline' }
+  | { status: 'unauthorized' }
   | { status: 'failed'; messageKey: ParseKeys };
 
 function getFailureState(error: unknown): DeletedProjectsState {
   if (error instanceof NetworkError) return { status: 'offline' };
+  if (error instanceof ApiError && error.statusCode === 401) return { status: 'unauthorized' };
   return { status: 'failed', messageKey: getErrorMessageKey(error) };
 }
 
@@ -25,7 +27,7 @@ function getFailureState(error: unknown): DeletedProjectsState {
  */
 export function useDeletedProjects(): [DeletedProjectsState, () => void] {
   const dispatch = useAppDispatch();
-  const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
+  const isOnline = useAppSelector(({ sync }) => sync.connectionStatus === 'online');
   const pendingDeletionCount = useAppSelector(selectPendingDeletionCount);
   const [state, setState] = useState<DeletedProjectsState>({ status: 'loading' });
   const [reloadCount, setReloadCount] = useState(0);
@@ -39,7 +41,7 @@ export function useDeletedProjects(): [DeletedProjectsState, () => void] {
     return () => {
       isCurrent = false;
     };
-  }, [dispatch, isOffline, pendingDeletionCount, reloadCount]);
+  }, [dispatch, isOnline, pendingDeletionCount, reloadCount]);
 
   function reloadProjects(): void {
     setState({ status: 'loading' });

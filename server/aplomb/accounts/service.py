@@ -1,3 +1,5 @@
+from uuid import NAMESPACE_URL, UUID, uuid5
+
 from sqlmodel import Session, col, delete, select
 from sqlmodel.sql.expression import SelectOfScalar
 
@@ -17,11 +19,18 @@ def find_and_lock_user(session: Session, email: str) -> User | None:
     return session.exec(select_user(email).with_for_update(read=True)).one_or_none()
 
 
+def derive_user_id(email: str) -> UUID:
+    """Devices store their data by user id, so an account that a restore lost must get it again."""
+    return uuid5(NAMESPACE_URL, f"mailto:{email}")
+
+
 def get_or_create_user(session: Session, email: str, language: Language) -> User:
     """`language` applies to a new account only. The caller commits."""
     user = session.exec(select_user(email)).one_or_none()
     if user is None:
-        user = User(email=email, language=language, created_at=get_current_time())
+        user = User(
+            id=derive_user_id(email), email=email, language=language, created_at=get_current_time()
+        )
         session.add(user)
     return user
 

@@ -44,7 +44,10 @@ async def stream_events(
     token = parse_token(message.get("text") or "")
     user_id = await find_token_user_id(token, adapters.database, settings)
     if user_id is None:
-        raise WebSocketException(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED)
+        # The device may have disconnected during the lookup.
+        with suppress(WebSocketDisconnect):
+            await websocket.close(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED)
+        return
 
     async with (
         adapters.event_bus.open_subscription(get_user_channel(user_id)) as events,

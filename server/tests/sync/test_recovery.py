@@ -6,6 +6,7 @@ from aplomb import start_epoch as start_epoch_command
 from aplomb.sync.epochs import start_epoch
 from tests.factories import SIGNATURE_FIELDS
 from tests.file_factories import build_jpeg
+from tests.inspector import sign_in
 
 LOST_VERSION = 1000
 
@@ -42,6 +43,12 @@ def test_push_with_an_expired_cursor_applies_nothing(inspector, project, session
 
     assert response.status_code == 410
     assert project.list_records("floor") == []
+
+
+def test_lost_account_gets_its_id_again(client, mailbox, inspector):
+    inspector.send_request("DELETE", "/me").raise_for_status()
+
+    assert sign_in(client, mailbox, inspector.user["email"]).user["id"] == inspector.user["id"]
 
 
 def test_lost_edit_replaces_the_backup(project, defect):

@@ -7,6 +7,7 @@ import type { Environment } from './environment';
 import { DeviceClock } from './faults/clock';
 import { NetworkFaults } from './faults/network';
 import { StorageFaults } from './faults/storage';
+import type { Actor } from './oracle/journal';
 import { Screen } from './oracle/screen';
 import { DeviceProxy } from './proxy';
 import type { Random } from './random';
@@ -23,6 +24,7 @@ function rejectOnAbort<Result>(signal: AbortSignal, task: Promise<Result>): Prom
 
 /** One phone, which runs the app's workspace and opens a new one after each kill. */
 export class Device {
+  readonly actor: Actor;
   readonly clock = new DeviceClock();
   readonly connectivity = new Connectivity();
   readonly networkFaults: NetworkFaults;
@@ -43,6 +45,7 @@ export class Device {
     random: Random,
   ) {
     const { server, statistics } = environment;
+    this.actor = { deviceName: name, isOwner: account.isOwner };
     this.networkFaults = new NetworkFaults(server, random.deriveSequence('network'), statistics);
     this.storageFaults = new StorageFaults(random.deriveSequence('storage'), statistics);
     this.proxy = new DeviceProxy(server.apiUrl, this.networkFaults, this.connectivity);

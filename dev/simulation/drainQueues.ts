@@ -63,7 +63,7 @@ export async function drainQueues(simulation: Simulation): Promise<void> {
   for (const device of devices) {
     await device.runInApp(async (workspace) => {
       for (const entry of listFailedEntries(workspace)) {
-        environment.journal.recordDiscard(device.name, entry);
+        environment.journal.recordDiscard(device.actor, entry);
         await discardFailedEntry(workspace, entry.id);
       }
     });

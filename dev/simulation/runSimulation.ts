@@ -5,6 +5,7 @@ import { createEnvironment, type Environment } from './environment';
 import { isExpectedError } from './expectedErrors';
 import { installDeviceClocks } from './faults/clock';
 import { backUpDatabase, restoreDatabase } from './faults/restore';
+import { InjectedWriteError } from './faults/storage';
 import { checkInvariants } from './invariants';
 import { Random } from './random';
 import { startServer } from './serverProcess';
@@ -31,7 +32,8 @@ export interface SimulationResult extends Environment {
 /** The engine logs the errors of its background tasks, and then retries them. */
 function captureWarnings({ violations }: Environment): void {
   console.warn = (...values) => {
-    if (values.some(isExpectedError)) return;
+    if (values.some((value) => value instanceof InjectedWriteError || isExpectedError(value)))
+      return;
     violations.push({ invariant: 'no unexpected error', detail: format(...values) });
   };
 }
@@ -52,6 +54,7 @@ async function runOperations(simulation: Simulation, options: SimulationOptions)
     if (operationCount % options.checkInterval === 0 || operationCount === options.operationCount) {
       await drainQueues(simulation);
       await checkInvariants(simulation);
+      console.log(`Checked the invariants after ${operationCount} operations.`);
     }
   }
 }

@@ -52,7 +52,7 @@ async function recordUnrecoverableData({ devices, environment }: Simulation): Pr
 
   // Fix reports are server-owned, so no device sends the lost ones again.
   journal.fixNotes = Object.values(tables.fix_report).map(({ note }) => note);
-  for (const { screen } of devices) screen.unconfirmLostDefects(tables.defect);
+  for (const { screen } of devices) screen.recordLostDefects(tables.defect);
 }
 
 export async function backUpDatabase({ environment }: Simulation): Promise<void> {

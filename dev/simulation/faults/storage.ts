@@ -6,6 +6,8 @@ import type { Statistics } from '../statistics';
 const SLOW_WRITE_PROBABILITY = 0.1;
 const SLOW_WRITE_DURATION_MS = 10;
 
+export class InjectedWriteError extends Error {}
+
 /** Decides what happens to each key-value write and file write of one device. */
 export class StorageFaults {
   /** The app is killed at this many boundaries from now. A write has one before and one after. */
@@ -32,7 +34,7 @@ export class StorageFaults {
     if (this.failingWriteCount > 0) {
       this.failingWriteCount -= 1;
       this.statistics.incrementCount('Faults', 'failed write');
-      throw new Error('No space left on device');
+      throw new InjectedWriteError('No space left on device');
     }
     write();
     if (!this.passBoundary(appProcess, 'after')) return new Promise(() => undefined);

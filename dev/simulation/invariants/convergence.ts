@@ -60,6 +60,8 @@ export async function findMissingOfflineFiles(
   const isVisible = createVisibilityFilter(device, tables);
   const thumbnails = Object.values(tables.photo)
     .filter((photo) => isVisible(photo) && !tables.defect[photo.defectId]?.deletedAt)
+    // A photo is never `uploaded` once its full-size file was discarded or is on no device.
+    .filter(({ storageKey }) => storageKey in fileHashes)
     .map(({ projectId, thumbnailKey: key }): FileReference => ({ projectId, key, format: 'jpg' }));
   const plans = Object.values(tables.plan)
     .filter((plan) => isVisible(plan) && plan.isCurrent)

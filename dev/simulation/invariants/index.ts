@@ -78,6 +78,8 @@ export async function checkInvariants({ devices, environment }: Simulation): Pro
   for (const [outcome, actions] of groupBy(journal.actions, (action) => action.outcome)) {
     statistics.setCount('Saves', outcome, actions.length);
   }
+  const exemptChanges = evidence.changes.filter(({ isRecoverable }) => !isRecoverable);
+  statistics.setCount('Changes', 'of unrecoverable records', exemptChanges.length);
   for (const [name, table] of Object.entries({ ...snapshot.tables, file: snapshot.fileHashes })) {
     statistics.setCount('On the server', name, Object.keys(table).length);
   }

@@ -1,5 +1,6 @@
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import type { Schemas } from '@/types/api';
+import { groupBy } from '@/utils/collections';
 
 import { describeChange, type Evidence, type TrackedChange } from '../oracle/evidence';
 import { listReferences } from '../oracle/journal';
@@ -57,39 +58,35 @@ function isJustified(
 
 /** Without this check, a server that refused everything would satisfy the other invariants. */
 export function* findUnjustifiedRefusals(evidence: Evidence): Iterable<string> {
-  const { discardCauses } = evidence.journal;
+  const { discardedChanges, discardedUploads } = evidence.journal;
+  const discardsByChangeId = groupBy(discardedChanges, ({ changeId }) => changeId);
   for (const change of evidence.changes) {
-    const shownCodes = discardCauses.has(change.changeId)
-      ? [discardCauses.get(change.changeId)]
-      : [];
-    for (const errorCode of new Set([...(change.delivery?.errorCodes ?? []), ...shownCodes])) {
+    const errorCodes = new Set([
+      ...(change.delivery?.errorCodes ?? []),
+      ...(discardsByChangeId.get(change.changeId) ?? []).map(({ errorCode }) => errorCode),
+    ]);
+    for (const errorCode of errorCodes) {
       if (!isJustified(evidence, change, errorCode)) {
         yield `${describeChange(change)} failed with ${errorCode}`;
       }
     }
   }
 
-  for (const action of evidence.committedActions) {
-    for (const { key, projectId } of action.files.filter((file) => discardCauses.has(file.key))) {
-      const errorCode = discardCauses.get(key);
-      if (
-        errorCode !== 'project_not_found' ||
-        !hasLostAccess(evidence, projectId, action.isOwner)
-      ) {
-        yield `file ${key} failed with ${errorCode}`;
-      }
+  for (const { key, errorCode, projectId, isOwner } of discardedUploads) {
+    if (errorCode !== 'project_not_found' || !hasLostAccess(evidence, projectId, isOwner)) {
+      yield `file ${key} failed with ${errorCode}`;
     }
   }
 }
 
 /** A lost state can conflict with what was done since the restore, but it is never invalid. */
 export function* findRefusedRecoveries(evidence: Evidence): Iterable<string> {
-  for (const change of evidence.journal.discardedRecoveryChanges) {
-    const { errorCode, entity, entityId, projectId } = change;
+  const changes = evidence.journal.discardedChanges.filter(({ lostRowVersion }) => lostRowVersion);
+  for (const { errorCode, entity, entityId, projectId, isOwner } of changes) {
     const isConflict =
       errorCode === 'record_in_use' ||
       errorCode === 'already_member' ||
-      (errorCode === 'project_not_found' && hasLostAccess(evidence, projectId, false));
+      (errorCode === 'project_not_found' && hasLostAccess(evidence, projectId, isOwner));
     if (!isConflict) yield `the recovery of ${entity} ${entityId} failed with ${errorCode}`;
   }
 }

@@ -37,7 +37,7 @@ export async function discardEntry(context: OperationContext): OperationResult {
   const { workspace, random, journal, device } = context;
   const entry = random.pickItem(listFailedEntries(workspace));
   if (!entry) return 'skipped';
-  journal.recordDiscard(device.name, entry);
+  journal.recordDiscard(device.actor, entry);
   await discardFailedEntry(workspace, entry.id);
 }
 
@@ -47,7 +47,7 @@ export async function discardReadOnlyProject(context: OperationContext): Operati
   if (!projectId) return 'skipped';
   for (const entry of listQueueEntries(workspace)) {
     if (entry.projectId !== projectId) continue;
-    journal.recordDiscard(device.name, { ...entry, errorCode: 'project_not_found' });
+    journal.recordDiscard(device.actor, { ...entry, errorCode: 'project_not_found' });
   }
   await discardProject(workspace, projectId);
 }

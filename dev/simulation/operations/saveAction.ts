@@ -1,8 +1,8 @@
 import { hasEffect } from '@/domain/changes';
 import type { RecordChange } from '@/types/sync';
 
-import type { HashedFile } from '../oracle/journal';
 import type { OperationContext, OperationResult } from './context';
+import type { HashedFile } from '../oracle/journal';
 
 /** Saves as the app's `saveChanges` does, and writes the outcome to the journal. */
 export async function saveAction(
@@ -13,9 +13,8 @@ export async function saveAction(
   const changes = builtChanges.filter(hasEffect);
   if (changes.length === 0) return 'skipped';
   const action = journal.recordAction({
+    ...device.actor,
     operationIndex: index,
-    deviceName: device.name,
-    isOwner: device.account.isOwner,
     changes,
     files,
   });

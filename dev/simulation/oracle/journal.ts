@@ -1,4 +1,3 @@
-import type { Schemas } from '@/types/api';
 import type { FileReference, PendingChange, PendingUpload, RecordChange } from '@/types/sync';
 
 /** `interrupted`: the app was killed before it reported either of the other two. */
@@ -8,10 +7,16 @@ export interface HashedFile extends FileReference {
   sha256: string;
 }
 
-export interface Action {
-  operationIndex: number;
+export interface Actor {
   deviceName: string;
   isOwner: boolean;
+}
+
+/** A failed entry as the user saw it when they chose Discard. */
+type Discard<Entry> = Entry & Actor;
+
+export interface Action extends Actor {
+  operationIndex: number;
   changes: RecordChange[];
   files: HashedFile[];
   outcome: SaveOutcome;
@@ -29,10 +34,8 @@ export class Journal {
   fixNotes: string[] = [];
   /** The change ids and file keys that a Discard may have removed. */
   readonly discardedIds = new Set<string>();
-  /** The cause shown on each entry that the user discarded, by change id or file key. */
-  readonly discardCauses = new Map<string, Schemas['ErrorCode'] | undefined>();
-  /** The refused changes of a recovery that the user discarded. */
-  readonly discardedRecoveryChanges: PendingChange[] = [];
+  readonly discardedChanges: Discard<PendingChange>[] = [];
+  readonly discardedUploads: Discard<PendingUpload>[] = [];
   /** The record ids and file keys whose state was lost in a restore and is on no device. */
   readonly unrecoverableIds = new Set<unknown>();
   private readonly creationIndexes = new Map<string, number>();
@@ -60,29 +63,32 @@ export class Journal {
       .some(({ changeId }) => this.discardedIds.has(changeId));
   }
 
-  recordDiscard(deviceName: string, entry: PendingChange | PendingUpload): void {
-    const id = 'changeId' in entry ? entry.changeId : entry.key;
-    this.discardCauses.set(id, entry.errorCode);
-    this.discardedIds.add(id);
-    if ('changeId' in entry && entry.lostRowVersion) this.recordRecoveryDiscard(entry);
+  recordDiscard(actor: Actor, entry: PendingChange | PendingUpload): void {
+    if ('key' in entry) {
+      this.discardedUploads.push({ ...entry, ...actor });
+      this.discardedIds.add(entry.key);
+      return;
+    }
+    this.discardedChanges.push({ ...entry, ...actor });
+    this.markDiscardedWithDependents(actor, entry);
+    if (entry.lostRowVersion) this.markUnrecoverable(entry);
+  }
 
-    const discardedRecordIds = new Set<unknown>();
-    if ('changeId' in entry && entry.optimisticRecord) discardedRecordIds.add(entry.entityId);
-    for (const action of this.listActions(deviceName)) {
-      for (const change of action.changes) {
+  private markDiscardedWithDependents({ deviceName }: Actor, entry: PendingChange): void {
+    const discardedRecordIds = new Set<unknown>(entry.optimisticRecord ? [entry.entityId] : []);
+    for (const { changes, files } of this.listActions(deviceName)) {
+      for (const change of changes) {
         const references = listReferences(change);
         const isDependent = references.some((reference) => discardedRecordIds.has(reference));
-        if (change.changeId !== id && !isDependent) continue;
+        if (change.changeId !== entry.changeId && !isDependent) continue;
         this.discardedIds.add(change.changeId);
         if (change.optimisticRecord) discardedRecordIds.add(change.entityId);
-        for (const { key } of action.files)
-          if (references.includes(key)) this.discardedIds.add(key);
+        for (const { key } of files) if (references.includes(key)) this.discardedIds.add(key);
       }
     }
   }
 
-  private recordRecoveryDiscard(change: PendingChange): void {
-    this.discardedRecoveryChanges.push(change);
+  private markUnrecoverable(change: PendingChange): void {
     const { storageKey, thumbnailKey, pdfKey } = change.payload;
     for (const id of [change.entityId, storageKey, thumbnailKey, pdfKey]) {
       if (id) this.unrecoverableIds.add(id);

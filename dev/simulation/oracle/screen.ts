@@ -1,4 +1,4 @@
-import { isConfirmed, markUnconfirmed } from '@/domain/changes';
+import { isConfirmed } from '@/domain/changes';
 import { createEmptyTables } from '@/domain/projectTables';
 import type { ReplicaUpdate } from '@/services/sync/replica';
 import type { Defect, ProjectTables } from '@/types/records';
@@ -11,6 +11,7 @@ import type { InvariantName } from '../violations';
 export class Screen {
   tablesByProjectId: Record<string, ProjectTables> = {};
   private readonly lastShownDefects = new Map<string, Defect>();
+  private readonly lostDefectIds = new Set<string>();
 
   constructor(
     private readonly deviceName: string,
@@ -21,10 +22,10 @@ export class Screen {
     this.tablesByProjectId = {};
   }
 
-  /** The restored server numbers a lost defect again. */
-  unconfirmLostDefects(serverDefects: Record<string, Defect>): void {
-    for (const [id, defect] of this.lastShownDefects) {
-      if (!(id in serverDefects)) this.lastShownDefects.set(id, markUnconfirmed(defect));
+  /** The restored server numbers a lost defect again, so its number may change once more. */
+  recordLostDefects(serverDefects: Record<string, Defect>): void {
+    for (const id of this.lastShownDefects.keys()) {
+      if (!(id in serverDefects)) this.lostDefectIds.add(id);
     }
   }
 
@@ -54,7 +55,10 @@ export class Screen {
   private checkNumber(previousDefect: Defect, defect: Defect, announcements: NumberChange[]): void {
     if (previousDefect.number === defect.number) return;
     const detail = `defect ${defect.id} went from number ${previousDefect.number} to ${defect.number}`;
-    if (isConfirmed(previousDefect)) this.reportViolation('numbers are unique and final', detail);
+    const wasLost = this.lostDefectIds.delete(defect.id);
+    if (isConfirmed(previousDefect) && !wasLost) {
+      this.reportViolation('numbers are unique and final', detail);
+    }
 
     const isAnnounced = announcements.some(
       ({ defectId, previousNumber, number }) =>

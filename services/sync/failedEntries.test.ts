@@ -83,21 +83,22 @@ describe('retryFailedEntries', () => {
       { title: 'Rayure' },
     ]);
   });
-
-  it('gives a creation the values edited since', async () => {
-    const { replica, projectId, editDefect } = await failRoomWithDefect();
-    await editDefect({ title: 'Rayure' });
-
-    await retryFailedEntries(replica, projectId);
-
-    expect(replica.listChanges()[1].payload).toMatchObject({
-      title: 'Rayure',
-      createdAt: TIMESTAMP,
-    });
-  });
 });
 
 describe('discardFailedEntry', () => {
+  it('undoes an edit of a failed creation, also after a retry', async () => {
+    const context = await failRoomWithDefect();
+    await context.editDefect({ title: 'Rayure' });
+    await retryFailedEntries(context.replica, context.projectId);
+    await failQueuedEntries(context.replica);
+
+    await discardFailedEntry(context, context.replica.listChanges().at(-1).id);
+
+    expect(context.visibleRecords.get(context.defectEntry.entityId)).toMatchObject({
+      title: 'Fissure',
+    });
+  });
+
   it('shows the confirmed record again', async () => {
     const context = await failDefectEdit({ title: 'Tache' });
 

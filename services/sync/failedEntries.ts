@@ -8,13 +8,16 @@ import { removeSupersededFields } from './supersededFields';
 
 /** Returns the mutation that makes `failedEntries` sendable, less the fields edited since. */
 export function buildRetryMutation(replica: Replica, failedEntries: QueueEntries): AccountMutation {
-  const { keptChanges, emptiedChanges } = removeSupersededFields(
-    failedEntries.changes,
-    replica.listChanges(),
-  );
+  // A creation takes later values only when it is sent, so that those edits can still be discarded.
+  const creations = failedEntries.changes.filter(({ optimisticRecord }) => optimisticRecord);
+  const edits = failedEntries.changes.filter(({ optimisticRecord }) => !optimisticRecord);
+  const { keptChanges, emptiedChanges } = removeSupersededFields(edits, replica.listChanges());
   return {
     saved: {
-      changes: keptChanges.map((change) => ({ ...change, errorCode: undefined })),
+      changes: [...creations, ...keptChanges].map((change) => ({
+        ...change,
+        errorCode: undefined,
+      })),
       uploads: failedEntries.uploads.map((upload) => ({ ...upload, errorCode: undefined })),
     },
     removed: { changes: emptiedChanges },

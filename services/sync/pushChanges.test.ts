@@ -3,6 +3,7 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { buildCreation, buildDeletion, buildUpdate } from '@/domain/changes';
 import { NetworkError } from '@/services/api/errors';
 
+import { retryFailedEntries } from './failedEntries';
 import { pushChanges } from './pushChanges';
 
 async function queueDefects(count = 1, description = '') {
@@ -87,6 +88,22 @@ it('does not send a failed change again', async () => {
   await pushChanges(api, replica);
 
   expect(api.pushChanges).toHaveBeenCalledTimes(1);
+});
+
+it('sends a retried creation with the values edited since', async () => {
+  const { replica, projectId, changes } = await queueDefects();
+  const api = createApi(() => ({ statusCode: 422, errorCode: 'validation_failed' }));
+  await pushChanges(api, replica);
+  await replica.enqueue(
+    [buildUpdate('defect', changes[0].optimisticRecord, { title: 'Rayure' })],
+    [],
+  );
+  await retryFailedEntries(replica, projectId);
+
+  await pushChanges(api, replica);
+
+  const [[creation]] = api.pushChanges.mock.lastCall;
+  expect(creation.payload).toEqual({ ...changes[0].payload, title: 'Rayure' });
 });
 
 it('keeps a change sendable after a server error', async () => {

@@ -9,7 +9,7 @@ import type { PendingChange } from '@/types/sync';
 
 import { overlayChanges } from './overlay';
 import type { Replica } from './replica';
-import { removeSupersededFields } from './supersededFields';
+import { mergeEditsIntoRetriedCreations, removeSupersededFields } from './supersededFields';
 
 // Far below the server's body limit, and small enough for a slow connection's request timeout.
 const MAX_BATCH_JSON_LENGTH = 500_000;
@@ -109,7 +109,8 @@ export async function pushChanges(
 ): Promise<void> {
   for (let batch = getNextBatch(replica); batch.length > 0; batch = getNextBatch(replica)) {
     const { cursor } = replica.getValues();
-    const { results } = await api.pushChanges(batch.map(serializeChange), cursor);
+    const changes = mergeEditsIntoRetriedCreations(batch).map(serializeChange);
+    const { results } = await api.pushChanges(changes, cursor);
     await replica.commitMutation(() => buildResultMutation(replica, results));
 
     const processedCount = results.filter(

@@ -32,3 +32,13 @@ export function removeSupersededFields(
     emptiedChanges: rebasedChanges.filter((change) => !hasEffect(change)),
   };
 }
+
+/** Gives each retried creation the values of its edits in `batch`, which may have corrected it. */
+export function mergeEditsIntoRetriedCreations(batch: PendingChange[]): PendingChange[] {
+  const changesByRecordKey = groupBy(batch, getRecordKey);
+  return batch.map((change) =>
+    change.optimisticRecord && change.attempts > 0
+      ? rebasePayload(change, changesByRecordKey.get(getRecordKey(change)) ?? [])
+      : change,
+  );
+}

@@ -46,6 +46,9 @@ async function simulateSync(): Promise<void> {
   process.exitCode = 1;
 }
 
+// The exit listener of `startServer` does not run when a signal ends the process.
+for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => process.exit(2));
+
 simulateSync().catch((error: unknown) => {
   console.error(error instanceof StartupError ? error.message : error);
   process.exitCode = 2;

@@ -16,6 +16,6 @@ export interface Environment {
 export function createEnvironment(apiUrl: string): Environment {
   const statistics = new Statistics();
   const trafficLog = new TrafficLog(statistics);
-  const server = new ServerClient(apiUrl, trafficLog);
+  const server = new ServerClient(apiUrl, trafficLog, statistics);
   return { server, journal: new Journal(), trafficLog, statistics, violations: [] };
 }

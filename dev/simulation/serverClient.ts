@@ -5,6 +5,7 @@ import axios from 'axios';
 import type { ProjectTables } from '@/types/records';
 
 import type { TrafficLog } from './oracle/trafficLog';
+import type { Statistics } from './statistics';
 
 export interface HttpRequest {
   method: string;
@@ -35,11 +36,13 @@ export class ServerClient {
   constructor(
     readonly apiUrl: string,
     private readonly trafficLog: TrafficLog,
+    private readonly statistics: Statistics,
   ) {}
 
   /** Sends and logs a device's request. Resolves to `null` when the connection fails. */
   async forwardRequest(request: HttpRequest): Promise<HttpResponse | null> {
     if (this.isDown) return null;
+    if (this.runningRequests.size > 0) this.statistics.incrementCount('Requests', 'concurrent');
     const exchange = this.trafficLog.recordExchange(request, () => this.sendRequest(request));
     this.runningRequests.add(exchange);
     return exchange.finally(() => this.runningRequests.delete(exchange));

@@ -12,8 +12,8 @@ export class InjectedWriteError extends Error {}
 export class StorageFaults {
   /** The app is killed at this many boundaries from now. A write has one before and one after. */
   boundaryCountUntilKill = Infinity;
-  /** This many of the next writes fail. */
-  failingWriteCount = 0;
+  /** Whether each of the next writes fails. */
+  writeFailures: boolean[] = [];
 
   constructor(
     private readonly random: Random,
@@ -22,7 +22,7 @@ export class StorageFaults {
 
   cancelFaults(): void {
     this.boundaryCountUntilKill = Infinity;
-    this.failingWriteCount = 0;
+    this.writeFailures = [];
   }
 
   /** Never settles once `appProcess` is aborted, so that the caller's next statement never runs. */
@@ -31,8 +31,7 @@ export class StorageFaults {
     await (isSlow ? setTimeout(SLOW_WRITE_DURATION_MS) : setImmediate());
 
     if (!this.passBoundary(appProcess, 'before')) return new Promise(() => undefined);
-    if (this.failingWriteCount > 0) {
-      this.failingWriteCount -= 1;
+    if (this.writeFailures.shift()) {
       this.statistics.incrementCount('Faults', 'failed write');
       throw new InjectedWriteError('No space left on device');
     }

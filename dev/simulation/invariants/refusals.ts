@@ -7,8 +7,14 @@ import { listReferences } from '../oracle/journal';
 
 const PARENT_ENTITIES = ['floor', 'unit', 'room', 'contractor'];
 
-function hasInvalidTitle({ payload }: TrackedChange): boolean {
-  return String(payload.title).length > FIELD_LIMITS.DefectFields.title;
+function hasInvalidTitle({ changes }: Evidence, change: TrackedChange): boolean {
+  // A retried creation is sent with the values of its later edits.
+  const sources = change.optimisticRecord
+    ? changes.filter(({ entityId }) => entityId === change.entityId)
+    : [change];
+  return sources.some(
+    ({ payload }) => String(payload.title).length > FIELD_LIMITS.DefectFields.title,
+  );
 }
 
 function hasLostAccess({ appliedChanges }: Evidence, projectId: string, isOwner: boolean): boolean {
@@ -47,7 +53,7 @@ function isJustified(
     case 'record_in_use':
       return change.op === 'delete' && PARENT_ENTITIES.includes(change.entity);
     case 'validation_failed':
-      return hasInvalidTitle(change) || dependsOnMissingRecord(evidence, change);
+      return hasInvalidTitle(evidence, change) || dependsOnMissingRecord(evidence, change);
     case 'parent_missing':
     case 'record_not_found':
       return dependsOnMissingRecord(evidence, change);

@@ -3,7 +3,8 @@ import { millisecondsInDay, millisecondsInHour } from 'date-fns/constants';
 import type { OperationContext, OperationResult } from './context';
 
 const MAX_BOUNDARY_COUNT_UNTIL_KILL = 16;
-const MAX_FAILING_WRITE_COUNT = 4;
+const UNRELIABLE_WRITE_COUNT = 8;
+const WRITE_FAILURE_PROBABILITY = 0.4;
 const MAX_CLOCK_OFFSETS_MS = [millisecondsInHour, 50 * 365 * millisecondsInDay] as const;
 
 export async function scheduleKill({ device, random }: OperationContext): OperationResult {
@@ -13,8 +14,10 @@ export async function scheduleKill({ device, random }: OperationContext): Operat
   );
 }
 
-export async function fillDisk({ device, random }: OperationContext): OperationResult {
-  device.storageFaults.failingWriteCount = random.drawInteger(1, MAX_FAILING_WRITE_COUNT);
+export async function scheduleWriteFailures({ device, random }: OperationContext): OperationResult {
+  device.storageFaults.writeFailures = Array.from({ length: UNRELIABLE_WRITE_COUNT }, () =>
+    random.drawBoolean(WRITE_FAILURE_PROBABILITY),
+  );
 }
 
 export async function setClock({ device, random, statistics }: OperationContext): OperationResult {

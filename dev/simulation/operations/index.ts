@@ -35,7 +35,7 @@ export const OPERATIONS = {
   discardReadOnlyProject: { weight: 3, run: queue.discardReadOnlyProject },
 
   scheduleKill: { weight: 2.5, run: faults.scheduleKill },
-  fillDisk: { weight: 1, run: faults.fillDisk },
+  scheduleWriteFailures: { weight: 1, run: faults.scheduleWriteFailures },
   setClock: { weight: 1.5, run: faults.setClock },
   revokeToken: { weight: 0.2, run: faults.revokeToken },
 } satisfies Record<string, { weight: number; run: Operation }>;

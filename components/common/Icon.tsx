@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { type ColorName, COLORS } from '@/constants/theme';
 
@@ -14,5 +15,11 @@ interface IconProps {
 
 export function Icon({ name, size = 24, color = 'text' }: IconProps): ReactElement {
   const SvgIcon = ICONS[name];
-  return <SvgIcon width={size} height={size} fill={COLORS[color]} aria-hidden />;
+  return (
+    <SvgIcon width={size} height={size} fill={COLORS[color]} style={styles.icon} aria-hidden />
+  );
 }
+
+const styles = StyleSheet.create({
+  icon: { flexShrink: 0 },
+});

@@ -32,10 +32,13 @@ export function hideToast(): void {
 
 function renderToast({ type, text1, isVisible }: ToastConfigParams<unknown>): ReactElement | null {
   if (!text1) return null;
-  const toastType = type as ToastType;
+  const { icon } = TOAST_TYPES[type as ToastType];
   return (
-    <View aria-hidden={!isVisible} style={[styles.toast, styles[toastType]]}>
-      <Icon name={TOAST_TYPES[toastType].icon} size={20} color="inverseText" />
+    <View
+      aria-hidden={!isVisible}
+      style={[styles.toast, type === 'error' ? styles.error : styles.notice]}
+    >
+      <Icon name={icon} size={20} color="inverseText" />
       <Text variant="label" color="inverseText" style={styles.message}>
         {text1}
       </Text>
@@ -77,8 +80,7 @@ const styles = StyleSheet.create({
     borderRadius: RADII.card,
   },
   // Narrow enough to leave the floating button in view.
-  success: { marginHorizontal: FLOATING_BUTTON_INSET - SPACING.sm, backgroundColor: COLORS.text },
-  info: { marginHorizontal: SPACING.lg, backgroundColor: COLORS.primary },
+  notice: { marginHorizontal: FLOATING_BUTTON_INSET - SPACING.sm, backgroundColor: COLORS.text },
   error: { marginHorizontal: SPACING.lg, backgroundColor: COLORS.error },
   message: { flexShrink: 1 },
 });

@@ -7,7 +7,7 @@ import { useSheet } from '@/components/common/useSheet';
 import { useSyncState } from '@/services/redux/hooks';
 
 import { DiscardProjectSheet } from './DiscardProjectSheet';
-import { ACCESS_ENDED_STYLE, describeEndedAccess } from './stateDescriptions';
+import { getSyncHeadline } from './stateDescriptions';
 
 interface AccessEndedBannerProps {
   projectId: string;
@@ -20,12 +20,12 @@ export function AccessEndedBanner({
   onShowDetails,
 }: AccessEndedBannerProps): ReactElement {
   const { t } = useTranslation();
-  const message = describeEndedAccess(useSyncState(projectId), t);
+  const headline = getSyncHeadline(useSyncState(projectId), t);
   const [discardSheet, openDiscardSheet] = useSheet();
 
   return (
     <>
-      <Banner {...ACCESS_ENDED_STYLE} title={t('sync.accessEnded.title')} message={message}>
+      <Banner {...headline}>
         <LinkButton icon="info" color="error" label={t('sync.details')} onPress={onShowDetails} />
         <LinkButton
           icon="delete"

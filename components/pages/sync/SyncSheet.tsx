@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
+import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import {
   useAppDispatch,
@@ -39,12 +40,16 @@ function SyncSheetContent({ projectId, onClose }: Omit<SyncSheetProps, 'isOpen'>
   const isReadOnly = useIsReadOnly(projectId);
   const isUnauthorized = useAppSelector(({ sync }) => sync.connectionStatus === 'unauthorized');
   const entries = mergeQueues(useAppSelector((state) => selectFailedEntries(state, projectId)));
-  const [syncNow, isSyncing] = useAsyncAction(() => dispatch(syncRecords()));
-  const [openSignIn] = useAsyncAction(async () => {
-    onClose();
-    await dispatch(returnToSignIn());
+  const [syncNow, isSyncing] = useAsyncAction(async () => {
+    await dispatch(syncRecords());
+    showToast('success', t('sync.done'));
   });
   const hasEntries = entries.length > 0;
+
+  function openSignIn(): void {
+    onClose();
+    dispatch(returnToSignIn());
+  }
 
   return (
     <>

@@ -11,37 +11,24 @@ import type { ProjectParams } from '@/types/navigation';
 import type { UploadProgress } from '@/types/sync';
 
 import {
-  ACCESS_ENDED_STYLE,
-  CONNECTION_STYLES,
   countPendingEntries,
-  describeEndedAccess,
   describeLastSync,
   describeOfflineReadiness,
   describePendingEntries,
+  getSyncHeadline,
 } from './stateDescriptions';
 
 /** The connection, the last sync, what is waiting, and the readiness for offline use. */
 export function SyncStatusRows({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const state = useSyncState(projectId);
-  const { connectionStatus, uploadProgress, isReadyOffline } = state;
+  const { uploadProgress, isReadyOffline } = state;
+  const banner = <Banner {...getSyncHeadline(state, t)} />;
+  if (state.isReadOnly) return banner;
 
-  if (state.isReadOnly) {
-    return (
-      <Banner
-        {...ACCESS_ENDED_STYLE}
-        title={t('sync.accessEnded.title')}
-        message={describeEndedAccess(state, t)}
-      />
-    );
-  }
   return (
     <>
-      <Banner
-        {...CONNECTION_STYLES[connectionStatus]}
-        title={t(`sync.statuses.${connectionStatus}`)}
-        message={t(`sync.explanations.${connectionStatus}`)}
-      />
+      {banner}
       <View>
         <ListRow
           icon="clock"

@@ -23,11 +23,17 @@ export function mergeQueues({ changes, uploads }: QueueEntries): PendingEntry[] 
   return [...changes, ...uploads].sort((left, right) => left.id - right.id);
 }
 
-/** Keeps the entries of a defect, of its photos and of their files. */
+/**
+ * Keeps the entries of a defect, of its photos and of their files. The defect's creation is
+ * returned alone, because its Retry and Discard include all the others.
+ */
 export function filterDefectEntries(
   { changes, uploads }: QueueEntries,
   { defect, photos }: Pick<DefectDetails, 'defect' | 'photos'>,
 ): QueueEntries {
+  const creation = changes.find(({ optimisticRecord }) => optimisticRecord?.id === defect.id);
+  if (creation) return { changes: [creation], uploads: [] };
+
   const recordIds = [defect, ...photos].map(({ id }) => id);
   const fileKeys = photos.flatMap(({ storageKey, thumbnailKey }) => [storageKey, thumbnailKey]);
   return {

@@ -2,12 +2,12 @@ import { i18n } from '@/locales';
 import type { ProjectSyncState } from '@/types/sync';
 
 import {
-  describeEndedAccess,
   describeLastSync,
   describeNumberChanges,
   describeOfflineReadiness,
   describePendingEntries,
   findSyncWarning,
+  getSyncHeadline,
   getSyncSummary,
 } from './stateDescriptions';
 
@@ -85,10 +85,18 @@ it.each<StateCase>([
   expect(describeOfflineReadiness(buildState(fields), t)).toBe(expectedText);
 });
 
-it('counts waiting and failed entries as unsent when access has ended', () => {
-  const state = buildState({ pendingFileCount: 1, failedCount: 2 });
+it.each<StateCase>([
+  [{}, 'Online'],
+  [{ failedCount: 1 }, 'Sync incomplete'],
+  [{ connectionStatus: 'offline', failedCount: 1 }, 'Offline'],
+])('titles the sheet of %j "%s"', (fields, expectedTitle) => {
+  expect(getSyncHeadline(buildState(fields), t).title).toBe(expectedTitle);
+});
 
-  expect(describeEndedAccess(state, t)).toContain('3 unsent items');
+it('counts waiting and failed entries as unsent when access has ended', () => {
+  const state = buildState({ isReadOnly: true, pendingFileCount: 1, failedCount: 2 });
+
+  expect(getSyncHeadline(state, t).message).toContain('3 unsent items');
 });
 
 describe('describeNumberChanges', () => {

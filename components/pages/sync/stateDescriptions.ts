@@ -13,7 +13,7 @@ interface StatusStyle {
   tone: Tone;
 }
 
-export const CONNECTION_STYLES: Record<ConnectionStatus, StatusStyle> = {
+const CONNECTION_STYLES: Record<ConnectionStatus, StatusStyle> = {
   connecting: { icon: 'cloudSync', tone: 'neutral' },
   online: { icon: 'cloudCheck', tone: 'success' },
   offline: { icon: 'cloudOff', tone: 'neutral' },
@@ -21,7 +21,7 @@ export const CONNECTION_STYLES: Record<ConnectionStatus, StatusStyle> = {
   storageFailed: { icon: 'warning', tone: 'error' },
   unauthorized: { icon: 'key', tone: 'warning' },
 };
-export const ACCESS_ENDED_STYLE: StatusStyle = { icon: 'lock', tone: 'error' };
+const ACCESS_ENDED_STYLE: StatusStyle = { icon: 'lock', tone: 'error' };
 const FAILED_STYLE: StatusStyle = { icon: 'cloudError', tone: 'error' };
 
 export function countPendingEntries(counts: QueueCounts): number {
@@ -93,6 +93,31 @@ export function findSyncWarning(
   return null;
 }
 
+/** Returns the banner at the top of the sync sheet. */
+export function getSyncHeadline(
+  state: ProjectSyncState,
+  t: TFunction,
+): StatusStyle & { title: string; message: string } {
+  const { connectionStatus, failedCount: count } = state;
+  if (state.isReadOnly) {
+    const keptItems = t('sync.accessEnded.keptItems', { count: countUnsentEntries(state) });
+    const message = `${t('sync.accessEnded.cause')} ${keptItems}`;
+    return { ...ACCESS_ENDED_STYLE, title: t('sync.accessEnded.title'), message };
+  }
+  if (connectionStatus === 'online' && count > 0) {
+    return {
+      ...FAILED_STYLE,
+      title: t('sync.failed.headline'),
+      message: t('sync.banner.failed', { count }),
+    };
+  }
+  return {
+    ...CONNECTION_STYLES[connectionStatus],
+    title: t(`sync.statuses.${connectionStatus}`),
+    message: t(`sync.explanations.${connectionStatus}`),
+  };
+}
+
 export function describeLastSync(lastSyncedAt: string | null, t: TFunction): string {
   if (!lastSyncedAt) return t('sync.lastSync.never');
   const time = formatTime(lastSyncedAt);
@@ -122,11 +147,6 @@ export function describeOfflineReadiness(
     unavailableCount > 0 && t('sync.offlineUse.unavailable', { count: unavailableCount }),
   ];
   return lines.filter(Boolean).join('\n') || t('sync.offlineUse.incomplete');
-}
-
-export function describeEndedAccess(counts: QueueCounts, t: TFunction): string {
-  const keptItems = t('sync.accessEnded.keptItems', { count: countUnsentEntries(counts) });
-  return `${t('sync.accessEnded.cause')} ${keptItems}`;
 }
 
 /** Gives both numbers of a single change, and the count of several. */

@@ -7,6 +7,7 @@ import type { Environment } from './environment';
 import { DeviceClock } from './faults/clock';
 import { NetworkFaults } from './faults/network';
 import { StorageFaults } from './faults/storage';
+import { DefectMonitor } from './oracle/defectMonitor';
 import type { Actor } from './oracle/journal';
 import { Screen } from './oracle/screen';
 import { DeviceProxy } from './proxy';
@@ -49,7 +50,7 @@ export class Device {
     this.networkFaults = new NetworkFaults(server, random.deriveSequence('network'), statistics);
     this.storageFaults = new StorageFaults(random.deriveSequence('storage'), statistics);
     this.proxy = new DeviceProxy(server.apiUrl, this.networkFaults, this.connectivity);
-    this.screen = new Screen(name, environment);
+    this.screen = new Screen(new DefectMonitor(name, environment));
   }
 
   /** Launches the app unless it is running. Rejects with `AppKilledError` on a kill. */

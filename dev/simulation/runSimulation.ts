@@ -5,7 +5,6 @@ import { createEnvironment, type Environment } from './environment';
 import { isExpectedError } from './expectedErrors';
 import { installDeviceClocks } from './faults/clock';
 import { backUpDatabase, restoreDatabase } from './faults/restore';
-import { InjectedWriteError } from './faults/storage';
 import { checkInvariants } from './invariants';
 import { Random } from './random';
 import { startServer } from './serverProcess';
@@ -32,8 +31,7 @@ export interface SimulationResult extends Environment {
 /** The engine logs the errors of its background tasks, and then retries them. */
 function captureWarnings({ violations }: Environment): void {
   console.warn = (...values) => {
-    if (values.some((value) => value instanceof InjectedWriteError || isExpectedError(value)))
-      return;
+    if (values.some(isExpectedError)) return;
     violations.push({ invariant: 'no unexpected error', detail: format(...values) });
   };
 }

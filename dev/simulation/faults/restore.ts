@@ -8,12 +8,14 @@ interface DeviceData {
   rowVersionsByRecordId: Record<string, number>;
   queuedChangeIds: Set<string>;
   fileKeys: Set<string>;
+  cursors: (string | null)[];
 }
 
 async function readDeviceData(devices: Device[], files: FileReference[]): Promise<DeviceData> {
   const rowVersionsByRecordId: Record<string, number> = {};
   const queuedChangeIds = new Set<string>();
   const fileKeys = new Set<string>();
+  const cursors: DeviceData['cursors'] = [];
   for (const device of devices) {
     // A new launch has no reply left to store.
     device.killApp();
@@ -23,9 +25,10 @@ async function readDeviceData(devices: Device[], files: FileReference[]): Promis
       }
       for (const { changeId } of replica.listChanges()) queuedChangeIds.add(changeId);
       for (const file of files) if (await fileStore.hasFile(file)) fileKeys.add(file.key);
+      cursors.push(replica.getValues().cursor);
     });
   }
-  return { rowVersionsByRecordId, queuedChangeIds, fileKeys };
+  return { rowVersionsByRecordId, queuedChangeIds, fileKeys, cursors };
 }
 
 /** A project leaves a device when access ends, so some lost data is on no device any more. */
@@ -36,6 +39,7 @@ async function recordUnrecoverableData({ devices, environment }: Simulation): Pr
     .flatMap(({ files }) => files)
     .filter(({ key }) => !(key in fileHashes));
   const deviceData = await readDeviceData(devices, lostFiles);
+  journal.expiredCursors = deviceData.cursors;
 
   for (const { key } of lostFiles) {
     if (!deviceData.fileKeys.has(key)) journal.unrecoverableIds.add(key);
@@ -52,7 +56,7 @@ async function recordUnrecoverableData({ devices, environment }: Simulation): Pr
 
   // Fix reports are server-owned, so no device sends the lost ones again.
   journal.fixNotes = Object.values(tables.fix_report).map(({ note }) => note);
-  for (const { screen } of devices) screen.recordLostDefects(tables.defect);
+  for (const { screen } of devices) screen.defectMonitor.markLostDefects(tables.defect);
 }
 
 export async function backUpDatabase({ environment }: Simulation): Promise<void> {

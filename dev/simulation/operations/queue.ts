@@ -43,8 +43,11 @@ export async function discardEntry(context: OperationContext): OperationResult {
 
 export async function discardReadOnlyProject(context: OperationContext): OperationResult {
   const { workspace, random, journal, device } = context;
-  const projectId = random.pickItem(workspace.replica.getValues().readOnlyProjectIds);
+  const { readOnlyProjectIds, cursor } = workspace.replica.getValues();
+  const projectId = random.pickItem(readOnlyProjectIds);
   if (!projectId) return 'skipped';
+  // Until the device has noticed a restore, it may hold the only copy of what the server lost.
+  if (journal.expiredCursors.includes(cursor)) journal.unrecoverableIds.add(projectId);
   for (const entry of listQueueEntries(workspace)) {
     if (entry.projectId !== projectId) continue;
     journal.recordDiscard(device.actor, { ...entry, errorCode: 'project_not_found' });

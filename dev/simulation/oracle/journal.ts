@@ -38,6 +38,8 @@ export class Journal {
   readonly discardedUploads: Discard<PendingUpload>[] = [];
   /** The record ids and file keys whose state was lost in a restore and is on no device. */
   readonly unrecoverableIds = new Set<unknown>();
+  /** The devices' cursors at the time of a restore. */
+  expiredCursors: (string | null)[] = [];
   private readonly creationIndexes = new Map<string, number>();
 
   /** The returned action counts as interrupted until the caller sets its `outcome`. */

@@ -16,7 +16,8 @@ import {
   expectLoadedImage,
   expectServerFile,
   getSyncBadge,
-  restartOffline,
+  restartApp,
+  setAirplaneMode,
 } from './support/syncSteps';
 
 const FLOOR = '1er étage';
@@ -75,17 +76,16 @@ test('acceptance check 2: a long press on the plan saves a red marker numbered 1
 
 test('acceptance check 5: a defect saved in airplane mode survives a restart and syncs with its photo', async ({
   app,
-  context,
 }) => {
   await createProjectWithDefects(app, []);
   await app.waitUntilSynced();
-  await context.setOffline(true);
+  await setAirplaneMode(app, true);
   await app.openUnit('A-11');
   await app.getButton(/^Ajouter un défaut/).click();
   await app.fillDefectForm({ title: 'Fissure', photo: buildPhotoFile() });
   await app.saveForm();
 
-  await restartOffline(app);
+  await restartApp(app);
 
   await app.getButton(/^Test/).click();
   await app.openUnit('A-11');
@@ -95,7 +95,7 @@ test('acceptance check 5: a defect saved in airplane mode survives a restart and
   await app.goBack();
   await expect(getSyncBadge(app, 'Test')).toContainText('4 à synchroniser');
 
-  await context.setOffline(false);
+  await setAirplaneMode(app, false);
 
   await expect(getSyncBadge(app, 'Test')).toContainText('À jour');
   expect(await listServerRecords(app, 'defect')).toMatchObject([{ title: 'Fissure', number: 1 }]);

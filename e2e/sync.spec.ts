@@ -8,7 +8,7 @@ import { InspectorApp } from './support/inspectorApp';
 import { getMarker, importPlan, longPressPlan, openPlan } from './support/planSteps';
 import { downloadReport, fillReport, finaliseReport, signReport } from './support/reportSteps';
 import { createApiClient } from './support/serverData';
-import { expectLoadedImage, getSyncBadge, restartOffline } from './support/syncSteps';
+import { expectLoadedImage, getSyncBadge, restartApp, setAirplaneMode } from './support/syncSteps';
 
 const FLOOR = '1er étage';
 
@@ -40,7 +40,8 @@ test('a second phone gets a handover that was recorded offline, and opens it wit
 
   await secondApp.signIn(email);
   await expect(getSyncBadge(secondApp, 'Villa')).toContainText('Prêt hors ligne');
-  await restartOffline(secondApp);
+  await setAirplaneMode(secondApp, true);
+  await restartApp(secondApp);
 
   await expect(getSyncBadge(secondApp, 'Villa')).toHaveText(/^Hors ligne.*Prêt hors ligne$/);
   await expectLoadedImage(secondApp.getButton(/^Villa/));

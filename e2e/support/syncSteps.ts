@@ -4,21 +4,24 @@ import type { InspectorApp } from './inspectorApp';
 import { createApiClient } from './serverData';
 
 /**
- * Ends the running app, and starts it again from its storage without a network. A browser must
- * fetch the bundle that a phone has installed, so only the API is blocked until the app has loaded.
+ * Sets the preview's offline switch, and blocks the API while it is on. Unlike `setOffline`, this
+ * lets a restart fetch the bundle and the assets that a phone has installed.
  */
-export async function restartOffline(app: InspectorApp) {
-  const context = app.page.context();
-  const apiPattern = `${app.apiUrl}/**`;
-  await app.page.goto('about:blank');
-  await context.route(apiPattern, (route) => route.abort('internetdisconnected'));
-  await context.setOffline(false);
+export async function setAirplaneMode({ page, apiUrl }: InspectorApp, isEnabled: boolean) {
+  const apiPattern = `${apiUrl}/**`;
+  if (isEnabled) await page.route(apiPattern, (route) => route.abort('internetdisconnected'));
+  else await page.unroute(apiPattern);
 
-  await app.open();
-  await app.page.waitForLoadState('networkidle');
+  await page.evaluate((value) => {
+    const key = 'isOfflineMode';
+    localStorage.setItem(key, value);
+    dispatchEvent(new StorageEvent('storage', { key }));
+  }, String(isEnabled));
+}
 
-  await context.setOffline(true);
-  await context.unroute(apiPattern);
+/** Ends the running app and starts it again from its storage. Ends on the project list. */
+export async function restartApp({ page }: InspectorApp) {
+  await page.reload();
 }
 
 /** Returns the badge on the card of `projectName` in the project list. */

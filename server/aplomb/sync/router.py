@@ -11,11 +11,12 @@ from aplomb.projects.member_notifications import notify_members
 from aplomb.sync.epochs import parse_current_cursor
 from aplomb.sync.pull import read_changes_page
 from aplomb.sync.push import push_project_changes
+from aplomb.sync.routing import SyncRoute
 from aplomb.sync.schemas import ChangesResponse, SyncChange, SyncRequest, SyncResponse, SyncResult
 
 MAX_SYNC_BODY_BYTES = 16 * 1024 * 1024
 
-router = APIRouter(tags=["sync"])
+router = APIRouter(tags=["sync"], route_class=SyncRoute)
 
 
 @router.post("/sync", max_body_size=MAX_SYNC_BODY_BYTES)

@@ -21,7 +21,7 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { IconButton } from './IconButton';
 import { SheetScrollView } from './SheetScrollView';
 import { Text } from './Text';
-import { hideToast } from './toast';
+import { useToastsAboveSheet } from './toast';
 import { useCloseOnBack } from './useCloseOnBack';
 
 const SheetContext = createContext(false);
@@ -62,8 +62,6 @@ export function Sheet({
   useEffect(() => {
     if (isOpen) {
       Keyboard.dismiss();
-      // An earlier toast would cover the sheet's buttons.
-      hideToast();
       isPresentedRef.current = true;
       modalRef.current?.present();
     } else if (isPresentedRef.current) {
@@ -73,6 +71,7 @@ export function Sheet({
   }, [isOpen]);
 
   useCloseOnBack(isOpen, onClose);
+  useToastsAboveSheet(isOpen);
 
   function handleDismiss(): void {
     isPresentedRef.current = false;

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useEffect, useState } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import { KeyboardStickyView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -21,13 +21,24 @@ type ToastType = keyof typeof TOAST_TYPES;
 // Clears a screen's footer and the tab bar.
 const BOTTOM_OFFSET = SIZES.button + 3 * SPACING.md;
 
+let openSheetCount = 0;
+
 export function showToast(type: ToastType, message: string): void {
-  Toast.show({ type, text1: message, visibilityTime: TOAST_TYPES[type].visibilityMs });
+  const position = openSheetCount > 0 ? 'top' : 'bottom';
+  Toast.show({ type, position, text1: message, visibilityTime: TOAST_TYPES[type].visibilityMs });
   AccessibilityInfo.announceForAccessibility(message);
 }
 
-export function hideToast(): void {
-  Toast.hide();
+/** Keeps toasts off a sheet: hides the current one, and shows later ones at the top. */
+export function useToastsAboveSheet(isOpen: boolean): void {
+  useEffect(() => {
+    if (!isOpen) return;
+    Toast.hide();
+    openSheetCount += 1;
+    return () => {
+      openSheetCount -= 1;
+    };
+  }, [isOpen]);
 }
 
 function renderToast({ type, text1, isVisible }: ToastConfigParams<unknown>): ReactElement | null {
@@ -50,9 +61,11 @@ const TOAST_CONFIG = { success: renderToast, info: renderToast, error: renderToa
 
 export function ToastHost(): ReactElement {
   const insets = useSafeAreaInsets();
+  const [isAtBottom, setIsAtBottom] = useState(true);
   return (
     // The library's own keyboard avoidance works only on iOS.
     <KeyboardStickyView
+      enabled={isAtBottom}
       offset={{ opened: insets.bottom }}
       style={[StyleSheet.absoluteFill, styles.host]}
     >
@@ -60,6 +73,8 @@ export function ToastHost(): ReactElement {
         config={TOAST_CONFIG}
         position="bottom"
         bottomOffset={insets.bottom + BOTTOM_OFFSET}
+        topOffset={insets.top + SPACING.sm}
+        onShow={() => setIsAtBottom(openSheetCount === 0)}
         avoidKeyboard={false}
         swipeable={false}
       />

@@ -48,6 +48,9 @@ test('a second phone gets a handover that was recorded offline, and opens it wit
   await secondApp.getButton(/^Villa/).click();
   await secondApp.openUnit('Communs');
   await expectLoadedImage(secondApp.getButton(/Fissure/));
+  await secondApp.getButton(/Fissure/).click();
+  await expect(secondApp.page.getByRole('img', { name: /^Constaté le/ })).toBeVisible();
+  await secondApp.goBack();
   await secondApp.goBack();
   await openPlan(secondApp, FLOOR);
   await expect(getMarker(secondApp, 'Défaut n° 1, Ouvert')).toBeVisible();

@@ -11,14 +11,24 @@ import { useFileUri } from './useFileUri';
 interface StoredImageProps {
   projectId: string;
   fileKey: string;
+  /** Shown until the file of `fileKey` is on the device. */
+  thumbnailKey?: string;
   /** Read by screen readers; omit it for a decorative image. */
   label?: string;
   style: StyleProp<ViewStyle>;
 }
 
-export function StoredImage({ projectId, fileKey, label, style }: StoredImageProps): ReactElement {
+export function StoredImage({
+  projectId,
+  fileKey,
+  thumbnailKey = fileKey,
+  label,
+  style,
+}: StoredImageProps): ReactElement {
   const { t } = useTranslation();
-  const file = useFileUri({ projectId, key: fileKey, format: 'jpg' });
+  const fullFile = useFileUri({ projectId, key: fileKey, format: 'jpg' });
+  const thumbnail = useFileUri({ projectId, key: thumbnailKey, format: 'jpg' });
+  const file = fullFile.status === 'ready' ? fullFile : thumbnail;
 
   return (
     <View style={[styles.frame, style]}>

@@ -55,6 +55,7 @@ export function DefectEvidence({ details }: { details: DefectDetails }): ReactEl
                 <StoredImage
                   projectId={defect.projectId}
                   fileKey={photo.storageKey}
+                  thumbnailKey={photo.thumbnailKey}
                   label={caption}
                   style={styles.photo}
                 />

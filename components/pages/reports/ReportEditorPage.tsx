@@ -12,7 +12,7 @@ import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
-import { getReportStage, hasSignature } from '@/domain/reportReadiness';
+import { getReportStage } from '@/domain/reportReadiness';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
@@ -68,11 +68,10 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
           />
         );
       case 'accessEnded':
-        return hasSignature(editor.tables, report) ? (
-          <Button label={t('reports.showSignatures')} isExpanded onPress={openSigning} />
-        ) : null;
       case 'notAuthor':
-        return null;
+        return report.previewPdfKey ? (
+          <Button label={t('reports.showPreview')} isExpanded onPress={openSigning} />
+        ) : null;
     }
   }
 

@@ -88,3 +88,23 @@ it('opens the signed PDF after Finalise', async () => {
 
   expect(await screen.findByTestId('PdfDocumentView')).toBeVisible();
 });
+
+it("shows a colleague's preview without the controls to sign it", async () => {
+  const factory = new ProjectFactory();
+  const signatory = factory.createRecord('signatory', { reportId: 'report-id' });
+  factory.createRecord('report', {
+    id: 'report-id',
+    authorId: 'colleague-id',
+    previewPdfKey: factory.createFile('pdf', Uint8Array.of(1)),
+    signatureBoxes: [
+      { signatoryId: signatory.id, pageIndex: 0, x: 0, y: 0, width: 200, height: 80 },
+    ],
+  });
+  const params = { projectId: factory.projectId, reportId: 'report-id' };
+  const { user } = await renderScreen('ReportEditor', params, { factory });
+
+  await user.press(screen.getByRole('button', { name: 'Voir l’aperçu' }));
+
+  expect(await screen.findByTestId('PdfPageView')).toBeOnTheScreen();
+  expect(screen.queryByRole('button', { name: /signer|Finaliser/, disabled: false })).toBeNull();
+});

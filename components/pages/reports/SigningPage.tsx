@@ -19,7 +19,7 @@ import { SignatureSheet } from '@/components/pages/signing/SignatureSheet';
 import { SigningFooter } from '@/components/pages/signing/SigningFooter';
 import { countSignatories } from '@/domain/reportReadiness';
 import { getPdfFile, getPreviewPageCount, listSignatories } from '@/domain/reports';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
 import type { FileReference } from '@/types/sync';
@@ -41,6 +41,7 @@ interface SigningContentProps {
 function SigningContent({ report, previewFile }: SigningContentProps): ReactElement {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(report.projectId);
+  const isAuthor = useAppSelector(({ session }) => session.user?.id === report.authorId);
   const openPdfDocument = useOpenPdfDocument();
   const preview = useFileUri(previewFile);
   const signatories = listSignatories(useProjectTables(report.projectId), report.id);
@@ -91,7 +92,7 @@ function SigningContent({ report, previewFile }: SigningContentProps): ReactElem
       />
     </Header>
   );
-  const footer = (
+  const footer = isAuthor && (
     <SigningFooter
       report={report}
       signatories={signatories}
@@ -105,7 +106,7 @@ function SigningContent({ report, previewFile }: SigningContentProps): ReactElem
         uri={preview.uri}
         report={report}
         signatories={signatories}
-        isReadOnly={isReadOnly}
+        isReadOnly={isReadOnly || !isAuthor}
         onPageChange={setPageIndex}
         onSelectSignatory={selectSignatory}
       />

@@ -1,4 +1,5 @@
 import type { Defect, PlanPosition, Project } from '@/types/records';
+import type { NumberChange } from '@/types/sync';
 import { formatIsoDate } from '@/utils/dates';
 
 import { isConfirmed } from './changes';
@@ -45,13 +46,17 @@ export function getProgress({ totalCount, openCount }: DefectCounts): 'none' | '
   return openCount > 0 ? 'open' : 'done';
 }
 
-export function formatProvisionalNumber(number: number): string {
-  return `${number}*`;
+function formatNumber(number: number, isProvisional: boolean): string {
+  return isProvisional ? `${number}*` : String(number);
 }
 
 /** A number that the server has not confirmed carries "*". */
 export function formatDefectNumber(defect: Defect): string {
-  return isConfirmed(defect) ? String(defect.number) : formatProvisionalNumber(defect.number);
+  return formatNumber(defect.number, !isConfirmed(defect));
+}
+
+export function formatPreviousNumber({ previousNumber, wasProvisional }: NumberChange): string {
+  return formatNumber(previousNumber, wasProvisional);
 }
 
 export function getProvisionalNumber(project: Project, defects: Defect[]): number {

@@ -53,6 +53,8 @@ export interface NumberChange {
   projectId: string;
   defectId: string;
   previousNumber: number;
+  /** False only after a restore from backup. */
+  wasProvisional: boolean;
   number: number;
 }
 

@@ -1,3 +1,4 @@
+import { isConfirmed } from '@/domain/changes';
 import { getRecordAddress, getRecordKey } from '@/domain/queue';
 import type {
   AccountMutation,
@@ -172,6 +173,7 @@ export class Replica {
         projectId,
         defectId,
         previousNumber: shownDefect.number,
+        wasProvisional: !isConfirmed(shownDefect),
         number,
       });
     }

@@ -8,7 +8,7 @@ import { Touchable } from '@/components/common/Touchable';
 import { useLanguage } from '@/components/common/useLanguage';
 import { DefectMarker } from '@/components/pages/defects/DefectMarker';
 import { COLORS, SIZES, SPACING } from '@/constants/theme';
-import { formatProvisionalNumber } from '@/domain/defects';
+import { formatPreviousNumber } from '@/domain/defects';
 import { getDefectTitle, getLocationLabel } from '@/domain/labels';
 import { useDefectDetails } from '@/services/redux/hooks';
 import type { NumberChange } from '@/types/sync';
@@ -40,7 +40,7 @@ export function NumberChangeRow({ change, onPress }: NumberChangeRowProps): Reac
     >
       <View style={styles.numbers}>
         <Text variant="label" color="secondaryText" style={styles.previousNumber}>
-          {formatProvisionalNumber(change.previousNumber)}
+          {formatPreviousNumber(change)}
         </Text>
         <Icon name="arrowRight" size={16} color="secondaryText" />
         <DefectMarker defect={details.defect} />

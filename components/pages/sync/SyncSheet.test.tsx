@@ -126,7 +126,9 @@ it('shows on the page of a defect why it was refused', async () => {
 
 describe('a number change', () => {
   const defect = factory.createRecord('defect', { number: 5 });
-  const numberChanges = [{ projectId, defectId: defect.id, previousNumber: 3, number: 5 }];
+  const numberChanges = [
+    { projectId, defectId: defect.id, previousNumber: 3, wasProvisional: true, number: 5 },
+  ];
 
   async function openNumberChanges() {
     const context = await openScreen('ProjectHome', { projectId }, { values: { numberChanges } });

@@ -100,7 +100,13 @@ it('counts waiting and failed entries as unsent when access has ended', () => {
 });
 
 describe('describeNumberChanges', () => {
-  const change = { projectId: 'project-id', defectId: 'defect-id', previousNumber: 12, number: 14 };
+  const change = {
+    projectId: 'project-id',
+    defectId: 'defect-id',
+    previousNumber: 12,
+    wasProvisional: true,
+    number: 14,
+  };
 
   it('gives both numbers of a single change', () => {
     expect(describeNumberChanges([change], t)).toBe('Defect No. 12* is now No. 14.');

@@ -3,7 +3,7 @@ import type { TFunction } from 'i18next';
 
 import type { IconName } from '@/components/common/Icon';
 import type { Tone } from '@/constants/theme';
-import { formatProvisionalNumber } from '@/domain/defects';
+import { formatPreviousNumber } from '@/domain/defects';
 import type { ConnectionStatus, NumberChange, ProjectSyncState, QueueCounts } from '@/types/sync';
 import { formatDate, formatTime } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
@@ -154,7 +154,7 @@ export function describeNumberChanges(changes: NumberChange[], t: TFunction): st
   const [change] = changes;
   if (!change || changes.length > 1) return t('sync.numbers.banner', { count: changes.length });
   return t('sync.numbers.change', {
-    previousNumber: formatProvisionalNumber(change.previousNumber),
+    previousNumber: formatPreviousNumber(change),
     number: change.number,
   });
 }

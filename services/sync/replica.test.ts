@@ -125,7 +125,7 @@ describe('visible records', () => {
 });
 
 describe('number changes', () => {
-  async function confirmQueuedDefect(number: number) {
+  async function confirmQueuedDefect(number: number, { isDeletionQueued = false } = {}) {
     const { replica, store } = await openProjectReplica(factory);
     const { roomId, title, createdAt } = defect;
     const change = buildCreation(
@@ -135,6 +135,8 @@ describe('number changes', () => {
       { number: 2 },
     );
     await replica.enqueue([change], []);
+    if (isDeletionQueued)
+      await replica.enqueue([buildDeletion('defect', change.optimisticRecord)], []);
     await replica.saveConfirmedRecords([
       buildPulledDefect({ id: change.entityId, number }),
       buildPulledDefect({ id: change.entityId, number }),
@@ -144,6 +146,10 @@ describe('number changes', () => {
 
   it('stores once that the server changed a provisional number', async () => {
     expect(await confirmQueuedDefect(8)).toMatchObject([{ previousNumber: 2, number: 8 }]);
+  });
+
+  it('stores the change of a defect whose deletion may yet be refused', async () => {
+    expect(await confirmQueuedDefect(8, { isDeletionQueued: true })).toHaveLength(1);
   });
 
   it('stores nothing when the server confirms the provisional number', async () => {

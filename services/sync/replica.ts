@@ -167,7 +167,15 @@ export class Replica {
     for (const entry of mutation.saved?.records ?? []) {
       if (entry.entity !== 'defect') continue;
       const { id: defectId, projectId, number } = entry.record;
-      const shownDefect = this.getVisibleRecord(getRecordAddress(entry)) as Defect | null;
+      const address = getRecordAddress(entry);
+      // A queued deletion hides the defect, but it shows again if the server refuses that deletion.
+      const changes = (this.changesByRecordKey.get(getRecordKey(address)) ?? []).filter(
+        ({ op }) => op !== 'delete' || entry.record.deletedAt !== null,
+      );
+      const shownDefect = overlayChanges(
+        this.getConfirmedRecord(address),
+        changes,
+      ) as Defect | null;
       if (!shownDefect || shownDefect.number === number) continue;
       changesByDefectId.set(defectId, {
         projectId,

@@ -3,6 +3,8 @@ import { ApiClient } from '@/services/api/apiClient';
 import { ApiError } from '@/services/api/errors';
 import type { Schemas } from '@/types/api';
 
+import type { ServerClient } from './serverClient';
+
 export const OWNER_EMAIL = 'owner@atelier.example';
 export const COLLEAGUE_EMAIL = 'colleague@atelier.example';
 
@@ -16,7 +18,7 @@ export class Account {
   private revocationCount = 0;
 
   constructor(
-    private readonly apiUrl: string,
+    private readonly server: ServerClient,
     readonly email: string,
   ) {
     this.isOwner = email === OWNER_EMAIL;
@@ -25,7 +27,10 @@ export class Account {
   /** Keeps `session` when the server still accepts it, as it does after an injected 401. */
   async signIn(session?: Session): Promise<Session> {
     if (session && (await this.isValid(session))) return session;
-    return signInThroughMailbox(this.apiUrl, this.email);
+    // The code is read from the address's last mail, so no invitation may arrive meanwhile.
+    return this.server.runDuringDowntime(() =>
+      signInThroughMailbox(this.server.apiUrl, this.email),
+    );
   }
 
   /** Returns whether `session` was revoked. */
@@ -48,6 +53,6 @@ export class Account {
   }
 
   private createClient({ token }: Session): ApiClient {
-    return new ApiClient({ apiUrl: this.apiUrl, getToken: () => token });
+    return new ApiClient({ apiUrl: this.server.apiUrl, getToken: () => token });
   }
 }

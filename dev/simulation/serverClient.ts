@@ -53,11 +53,12 @@ export class ServerClient {
   }
 
   /** No request of a device is on the server while `task` runs. */
-  async runDuringDowntime(task: () => Promise<void>): Promise<void> {
+  async runDuringDowntime<Result>(task: () => Promise<Result>): Promise<Result> {
     this.isDown = true;
     await this.waitUntilIdle();
-    await task();
+    const result = await task();
     this.isDown = false;
+    return result;
   }
 
   async createBackup(): Promise<void> {

@@ -31,8 +31,8 @@ export class Simulation {
       return device;
     }
 
-    const owner = new Account(environment.server.apiUrl, OWNER_EMAIL);
-    const colleague = new Account(environment.server.apiUrl, COLLEAGUE_EMAIL);
+    const owner = new Account(environment.server, OWNER_EMAIL);
+    const colleague = new Account(environment.server, COLLEAGUE_EMAIL);
     const simulation = new Simulation(environment, random, [
       await startDevice('owner-phone', owner),
       await startDevice('owner-tablet', owner),

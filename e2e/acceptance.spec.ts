@@ -100,7 +100,7 @@ test('acceptance check 5: a defect saved in airplane mode survives a restart and
   await expect(getSyncBadge(app, 'Test')).toContainText('À jour');
   expect(await listServerRecords(app, 'defect')).toMatchObject([{ title: 'Fissure', number: 1 }]);
   const [photo] = await listServerRecords(app, 'photo');
-  await expectServerFile(app, photo.storageKey);
+  await expectServerFile(app, photo.projectId, photo.storageKey);
 });
 
 test('acceptance check 6: a German contractor’s page lists only its own defects', async ({

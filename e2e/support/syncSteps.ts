@@ -35,7 +35,7 @@ export async function expectLoadedImage(container: Locator) {
   await expect(image).not.toHaveJSProperty('naturalWidth', 0);
 }
 
-export async function expectServerFile(app: InspectorApp, key: string) {
-  const { url, headers } = (await createApiClient(app)).buildDownloadRequest(key);
+export async function expectServerFile(app: InspectorApp, projectId: string, key: string) {
+  const { url, headers } = (await createApiClient(app)).buildDownloadRequest({ projectId, key });
   await expect(await app.page.request.get(url, { headers })).toBeOK();
 }

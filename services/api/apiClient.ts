@@ -95,10 +95,10 @@ export class ApiClient {
   }
 
   /** The file system runs this request, so that the bytes do not pass through JavaScript. */
-  buildDownloadRequest(key: string): DownloadRequest {
+  buildDownloadRequest({ projectId, key }: Omit<FileReference, 'format'>): DownloadRequest {
     const { apiUrl, signal } = this.options;
     return {
-      url: `${apiUrl}/photos/${key}`,
+      url: `${apiUrl}/photos/${key}?projectId=${projectId}`,
       headers: buildAuthorizationHeaders(this.options),
       signal,
     };

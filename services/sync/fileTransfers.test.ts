@@ -15,7 +15,7 @@ async function queueFiles(formats: FileReference['format'][]) {
   const api = {
     uploadFile: jest.fn(async (_file: FileReference) => undefined),
     finaliseReport: jest.fn(),
-    buildDownloadRequest: (key) => ({
+    buildDownloadRequest: ({ key }) => ({
       url: `https://api.aplomb.example/photos/${key}`,
       headers: {},
     }),

@@ -19,10 +19,10 @@ export class FileTransfers {
   /** Downloads `file` unless it is on the device. */
   ensureLocalFile(file: FileReference): Promise<void> {
     const { fileStore } = this.localData;
-    return this.runDownload(file.key, async () => {
+    return this.runDownload(fileStore.getFilePath(file), async () => {
       if (await fileStore.hasFile(file)) return;
       const statusCode = await fileStore
-        .downloadFile(file, this.api.buildDownloadRequest(file.key))
+        .downloadFile(file, this.api.buildDownloadRequest(file))
         .catch((cause: unknown) => {
           throw new NetworkError(`Download of key "${file.key}" was interrupted`, { cause });
         });

@@ -1,7 +1,7 @@
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, File, Path, Response
+from fastapi import APIRouter, File, Path, Query, Response
 
 from aplomb.accounts.dependencies import UserDependency
 from aplomb.defects.photos import mark_uploaded_photos
@@ -45,9 +45,14 @@ def upload_file(
     responses={200: {"content": {JPEG_CONTENT_TYPE: {}, PDF_CONTENT_TYPE: {}}}},
 )
 def download_file(
-    key: UUID, user: UserDependency, session: SessionDependency, object_store: ObjectStoreDependency
+    key: UUID,
+    user: UserDependency,
+    session: SessionDependency,
+    object_store: ObjectStoreDependency,
+    project_id: Annotated[UUID | None, Query(alias="projectId")] = None,
 ) -> Response:
-    stored_file = find_accessible_file(session, user, key)
+    """Return the file of `key` in the project `projectId`, or in any of the caller's without it."""
+    stored_file = find_accessible_file(session, user, key, project_id)
     content = object_store.get_object(stored_file.object_name) if stored_file else None
     if stored_file is None or content is None:
         raise ApiError(ErrorCode.FILE_NOT_FOUND, f"key {key} was not found")

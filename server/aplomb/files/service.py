@@ -51,7 +51,9 @@ def list_project_keys(session: Session, project_id: UUID) -> list[UUID]:
     return list(session.exec(select(StoredFile.key).where(StoredFile.project_id == project_id)))
 
 
-def find_accessible_file(session: Session, user: User, key: UUID) -> StoredFile | None:
+def find_accessible_file(
+    session: Session, user: User, key: UUID, project_id: UUID | None
+) -> StoredFile | None:
     # The first upload wins, so reusing a key in another of the user's projects replaces nothing.
     query = (
         select(StoredFile)
@@ -59,6 +61,8 @@ def find_accessible_file(session: Session, user: User, key: UUID) -> StoredFile 
         .where(StoredFile.key == key)
         .order_by(col(StoredFile.uploaded_at))
     )
+    if project_id is not None:
+        query = query.where(StoredFile.project_id == project_id)
     return session.exec(query).first()
 
 

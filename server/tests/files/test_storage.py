@@ -44,6 +44,14 @@ def test_same_key_in_a_second_project_does_not_replace_a_file(inspector, project
     assert download_file(inspector, key).content == JPEG
 
 
+def test_key_resolves_only_within_the_named_project(inspector, project):
+    key = create_project(inspector).create_file(JPEG)
+
+    response = inspector.send_request("GET", f"/photos/{key}", params={"projectId": project.id})
+
+    assert response.status_code == 404
+
+
 def test_photo_becomes_uploaded_when_its_file_arrives_second(inspector, project):
     photo = project.create_record("photo")
     cursor = inspector.pull_changes()["cursor"]

@@ -20,16 +20,6 @@ export function isProjectOwner(project: Project, user: User): boolean {
   return project.ownerId === user.id || project.ownerId === '';
 }
 
-/** Whether `changes` hold the unsent departure of `user` from `project`. */
-export function isLeavingProject(project: Project, user: User, changes: PendingChange[]): boolean {
-  if (isProjectOwner(project, user)) return false;
-  // The only member that a colleague can delete is their own.
-  return changes.some(
-    ({ projectId, entity, op, errorCode }) =>
-      projectId === project.id && entity === 'project_member' && op === 'delete' && !errorCode,
-  );
-}
-
 export function getMemberLabel({ name, email }: Pick<ProjectMember, 'name' | 'email'>): string {
   return name || email;
 }

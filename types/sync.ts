@@ -11,6 +11,8 @@ export interface RecordChange extends Omit<Schemas['SyncChange'], 'payload'> {
   payload: Record<string, unknown>;
   /** Set on a creation: the record that screens show until the server confirms it. */
   optimisticRecord?: AnyRecord;
+  /** Set on the deletion of the account's own member. */
+  isDeparture?: boolean;
 }
 
 export interface FileUpload extends FileReference {

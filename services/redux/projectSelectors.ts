@@ -1,6 +1,6 @@
 import { createSelector } from '@reduxjs/toolkit';
 
-import { isLeavingProject, isProjectOwner, listMembers } from '@/domain/members';
+import { isProjectOwner, listMembers } from '@/domain/members';
 import type { User } from '@/types/records';
 
 import { selectProjects, selectProjectTables } from './selectors';
@@ -24,9 +24,11 @@ export const selectMembers = createSelector(
 
 /** Omits a project that the user left offline, whose records stay until the server confirms. */
 export const selectListedProjects = createSelector(
-  [selectProjects, selectUser, selectQueues],
-  (projects, user, { changes }) =>
-    user ? projects.filter((project) => !isLeavingProject(project, user, changes)) : [],
+  [selectProjects, selectQueues],
+  (projects, { changes }) => {
+    const departures = changes.filter(({ isDeparture, errorCode }) => isDeparture && !errorCode);
+    return projects.filter(({ id }) => !departures.some(({ projectId }) => projectId === id));
+  },
 );
 
 /** Counts the projects that are deleted on this device and not yet on the server. */

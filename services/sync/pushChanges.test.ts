@@ -177,3 +177,20 @@ it("holds a project's deletion back while its files wait", async () => {
 
   expect(replica.listChanges()).toHaveLength(1);
 });
+
+it("holds a departure back while the project's files wait", async () => {
+  const factory = new ProjectFactory();
+  const deletion = buildDeletion('project_member', factory.createRecord('project_member'));
+  const { replica, projectId } = await openProjectReplica(factory);
+  await replica.enqueue(
+    [{ ...deletion, isDeparture: true }],
+    [{ projectId, key: 'photo-key', format: 'jpg' }],
+  );
+
+  await pushChanges(
+    createApi(() => ({ statusCode: 200 })),
+    replica,
+  );
+
+  expect(replica.listChanges()).toHaveLength(1);
+});

@@ -29,11 +29,12 @@ function isRefused(result: SyncResult | undefined): result is SyncResult {
   return Boolean(result?.errorCode && isPermanentFailure(result.statusCode));
 }
 
-/** A deleted project accepts no upload, and its restore must bring back every file. */
-function isAwaitingUploads({ entity, op, projectId }: PendingChange, replica: Replica): boolean {
+/** The server accepts no upload after a change that ends the access to its project. */
+function isAwaitingUploads(change: PendingChange, replica: Replica): boolean {
+  const { entity, op, projectId, isDeparture = false } = change;
+  const endsAccess = isDeparture || (entity === 'project' && op === 'delete');
   return (
-    entity === 'project' &&
-    op === 'delete' &&
+    endsAccess &&
     replica.listUploads().some((upload) => upload.projectId === projectId && !upload.errorCode)
   );
 }

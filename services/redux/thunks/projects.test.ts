@@ -46,6 +46,16 @@ describe('removeMember', () => {
     expect(selectQueues(store.getState()).changes).toEqual([]);
   });
 
+  it('keeps a project listed when its owner removes a colleague', async () => {
+    const { factory } = createOwnedProject();
+    const { store } = await createTestStore({ factory });
+    const [, colleague] = selectMembers(store.getState(), factory.projectId);
+
+    await store.dispatch(removeMember(colleague));
+
+    expect(selectListedProjects(store.getState())).toHaveLength(1);
+  });
+
   it('unlists a project that the user leaves offline', async () => {
     const { factory } = createJoinedProject();
     const { store } = await createTestStore({ factory });

@@ -16,7 +16,9 @@ export function addMember(projectId: string, email: string): AppThunk {
 export function removeMember(member: MemberDetails): AppThunk {
   // The server has no row to delete for an invitation that it refused.
   if (member.invitation?.errorCode) return discardFailedEntry(member.invitation.id);
-  return saveChanges([buildDeletion('project_member', member)]);
+  return saveChanges([
+    { ...buildDeletion('project_member', member), isDeparture: member.isCurrentUser },
+  ]);
 }
 
 /** Pulls the effect of a request that succeeded. Never rejects: the engine retries a failed pull. */

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 
 import BuildingIllustration from '@/assets/illustrations/building.svg';
 import ChecklistIllustration from '@/assets/illustrations/checklist.svg';
+import CloudIllustration from '@/assets/illustrations/cloud.svg';
 import ContractorIllustration from '@/assets/illustrations/contractor.svg';
 import PlanIllustration from '@/assets/illustrations/plan.svg';
 import ReportIllustration from '@/assets/illustrations/report.svg';
@@ -10,6 +11,7 @@ import SearchIllustration from '@/assets/illustrations/search.svg';
 const ILLUSTRATIONS = {
   building: BuildingIllustration,
   checklist: ChecklistIllustration,
+  cloud: CloudIllustration,
   contractor: ContractorIllustration,
   plan: PlanIllustration,
   report: ReportIllustration,

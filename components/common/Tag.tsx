@@ -17,7 +17,7 @@ export function Tag({ label, tone, icon }: TagProps): ReactElement {
   return (
     <View style={[styles.tag, { backgroundColor: COLORS[background] }]}>
       {icon && <Icon name={icon} size={16} color={foreground} />}
-      <Text variant="captionMedium" color={foreground}>
+      <Text variant="captionMedium" color={foreground} style={styles.label}>
         {label}
       </Text>
     </View>
@@ -26,6 +26,7 @@ export function Tag({ label, tone, icon }: TagProps): ReactElement {
 
 const styles = StyleSheet.create({
   tag: {
+    maxWidth: '100%',
     flexDirection: 'row',
     alignItems: 'center',
     gap: SPACING.xs,
@@ -33,4 +34,5 @@ const styles = StyleSheet.create({
     paddingVertical: SPACING.xs,
     borderRadius: RADII.tag,
   },
+  label: { flexShrink: 1 },
 });

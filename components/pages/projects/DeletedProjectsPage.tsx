@@ -43,7 +43,7 @@ function DeletedProjectList(): ReactElement {
   if (state.status === 'offline') {
     return (
       <EmptyState
-        illustration="search"
+        illustration="cloud"
         title={t('projects.deleted.offline.title')}
         message={t('projects.deleted.offline.message')}
       >
@@ -54,7 +54,7 @@ function DeletedProjectList(): ReactElement {
   if (state.status === 'unauthorized') {
     return (
       <EmptyState
-        illustration="search"
+        illustration="cloud"
         title={t('projects.deleted.failed')}
         message={t('common.errors.unauthorized')}
       >
@@ -65,7 +65,7 @@ function DeletedProjectList(): ReactElement {
   if (state.status === 'failed') {
     return (
       <EmptyState
-        illustration="search"
+        illustration="cloud"
         title={t('projects.deleted.failed')}
         message={t(state.messageKey)}
       >

@@ -27,7 +27,7 @@ import type { ProjectParams } from '@/types/navigation';
 const MISPLACED_DOT_PATTERN = /^\.|\.\.|\.@/;
 
 const validationSchema = object({
-  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ContractorFields.email)).test({
+  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ProjectMemberFields.email)).test({
     message: () => i18n.t('common.validation.email'),
     test: (email = '') => !MISPLACED_DOT_PATTERN.test(email),
   }),

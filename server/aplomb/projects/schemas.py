@@ -73,7 +73,7 @@ class TransferRequest(ApiSchema):
 
 
 class ProjectMemberFields(EntityFields):
-    email: AccountEmail
+    email: AccountEmail = Field(max_length=MAX_EMAIL_LENGTH)
 
 
 class ProjectMemberRecord(SyncedRecord):

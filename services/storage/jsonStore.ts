@@ -3,8 +3,8 @@ import { splitIntoChunks } from '@/utils/collections';
 
 import { StorageError } from './errors';
 
-// Reads and removals bind one SQLite variable per key, and SQLite allows 999.
-const MAX_KEYS_PER_CALL = 800;
+// Bounds the unparsed JSON that a launch holds in memory.
+const READ_CHUNK_SIZE = 800;
 
 /** The value `null` removes the key. */
 export type StoreEntry = [key: string, value: unknown];
@@ -20,7 +20,7 @@ export class JsonStore {
   /** Omits the keys that have no value. */
   async readValues<Value>(keys: string[]): Promise<Value[]> {
     const values: Value[] = [];
-    for (const chunk of splitIntoChunks(keys, MAX_KEYS_PER_CALL)) {
+    for (const chunk of splitIntoChunks(keys, READ_CHUNK_SIZE)) {
       for (const json of Object.values(await this.store.getMany(chunk))) {
         const value = JSON.parse(json ?? 'null');
         if (value !== null) values.push(value);
@@ -51,9 +51,9 @@ export class JsonStore {
   }
 
   private async dropKeys(keys: string[]): Promise<void> {
+    if (keys.length === 0) return;
     try {
-      for (const chunk of splitIntoChunks(keys, MAX_KEYS_PER_CALL))
-        await this.store.removeMany(chunk);
+      await this.store.removeMany(keys);
     } catch (error) {
       console.warn(`Cannot drop ${keys.length} keys whose value is null`, error);
     }

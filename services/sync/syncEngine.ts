@@ -82,6 +82,12 @@ export class SyncEngine {
     await this.recordTask.run();
   }
 
+  /** Resolves once the server has accepted or refused each queued file. */
+  async uploadFiles(): Promise<void> {
+    this.checkRunning();
+    await this.uploadTask.run();
+  }
+
   /** Resolves once the queued files are uploaded and those for offline use are downloaded. */
   async syncFiles(): Promise<void> {
     this.checkRunning();

@@ -1,6 +1,8 @@
 import { waitFor } from '@testing-library/react-native';
 
 import { createTestStore } from '@/dev/testing/createTestStore';
+import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
+import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { buildDeletion, buildUpdate } from '@/domain/changes';
 
@@ -105,6 +107,22 @@ describe('deleteAccount', () => {
     await store.dispatch(deleteAccount());
 
     expect(await readDeviceContent(adapters)).toEqual(EMPTY_DEVICE);
+  });
+
+  it('does not depend on the download of files for offline use', async () => {
+    const factory = new ProjectFactory({ photoKey: 'building' });
+    const page = { changes: [], projectIds: [factory.projectId], cursor: 'next', hasMore: false };
+    const routes: MockRoutes = {
+      'GET /changes': () => [200, page],
+      'DELETE /me': jest.fn(() => [204]),
+    };
+    const adapters = createMemoryAdapters();
+    jest.spyOn(adapters.fileSystem, 'downloadFile').mockRejectedValue(new Error('Disk full'));
+    const { store } = await createTestStore({ factory, adapters, routes });
+
+    await store.dispatch(deleteAccount());
+
+    expect(routes['DELETE /me']).toHaveBeenCalled();
   });
 
   it('is not requested while the deletion of a project is still queued', async () => {

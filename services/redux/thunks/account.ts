@@ -14,7 +14,7 @@ export function sendUnsentWork(): AppThunk {
   return async (_dispatch, _getState, services) => {
     const { syncEngine } = services.getWorkspace();
     await syncEngine.syncRecords();
-    await syncEngine.syncFiles();
+    await syncEngine.uploadFiles();
     // A project's deletion is sent only after its files.
     await syncEngine.syncRecords();
   };

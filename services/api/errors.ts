@@ -13,6 +13,10 @@ export class ApiError extends Error {
   }
 }
 
+export function isRequestFailure(error: unknown): boolean {
+  return error instanceof NetworkError || error instanceof ApiError;
+}
+
 const RETRYABLE_CLIENT_STATUS_CODES = [401, 408, 429];
 
 /** Whether sending the same request again would get the same refusal. */

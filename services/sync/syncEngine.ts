@@ -1,6 +1,6 @@
 import type { NetworkMonitor } from '@/services/adapters/networkMonitor';
 import type { ApiClient } from '@/services/api/apiClient';
-import { ApiError, NetworkError } from '@/services/api/errors';
+import { ApiError, isRequestFailure, NetworkError } from '@/services/api/errors';
 import { EventSocket } from '@/services/api/eventSocket';
 import { StorageError } from '@/services/storage/errors';
 import type { ConnectionStatus, SyncActivity } from '@/types/sync';
@@ -104,8 +104,7 @@ export class SyncEngine {
 
   private createTask(task: () => Promise<void>): RetryingTask {
     return new RetryingTask(task, (error) => {
-      const isRequestFailure = error instanceof NetworkError || error instanceof ApiError;
-      if (this.isRunning && !isRequestFailure)
+      if (this.isRunning && !isRequestFailure(error))
         console.warn('Sync failed and will be retried', error);
     });
   }

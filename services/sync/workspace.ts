@@ -5,7 +5,7 @@ import { AccountStorage } from '@/services/storage/accountStorage';
 import type { SyncActivity } from '@/types/sync';
 
 import { FileTransfers } from './fileTransfers';
-import { deleteAccountData, type LocalData } from './localData';
+import type { LocalData } from './localData';
 import { Replica, type ReplicaUpdate } from './replica';
 import { SyncEngine } from './syncEngine';
 
@@ -16,8 +16,6 @@ export interface Workspace extends LocalData {
   syncEngine: SyncEngine;
   /** Stops syncing and aborts its requests. No listener is called afterwards. */
   close(): void;
-  /** Closes the workspace, then deletes the account's records, queues and files. */
-  deleteLocalData(): Promise<void>;
 }
 
 export interface WorkspaceListeners {
@@ -65,11 +63,5 @@ export async function openWorkspace(options: WorkspaceOptions): Promise<Workspac
     void replica.close();
   }
 
-  async function deleteLocalData(): Promise<void> {
-    close();
-    await replica.close();
-    await deleteAccountData(adapters, userId);
-  }
-
-  return { api, fileStore, fileTransfers, replica, syncEngine, close, deleteLocalData };
+  return { api, fileStore, fileTransfers, replica, syncEngine, close };
 }

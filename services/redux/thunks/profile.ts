@@ -2,7 +2,7 @@ import { shallowEqual } from 'react-redux';
 
 import { i18n } from '@/locales';
 import type { ApiClient } from '@/services/api/apiClient';
-import { ApiError, isPermanentFailure, NetworkError } from '@/services/api/errors';
+import { ApiError, isPermanentFailure, isRequestFailure } from '@/services/api/errors';
 import type { DeviceStorage } from '@/services/storage/deviceStorage';
 import type { Schemas } from '@/types/api';
 import type { Language, User } from '@/types/records';
@@ -78,8 +78,7 @@ export function syncProfile(): AppThunk {
         dispatch(updateUser(user));
       });
     }).catch((error: unknown) => {
-      const isRequestFailure = error instanceof NetworkError || error instanceof ApiError;
-      if (!isRequestFailure) console.warn('Cannot sync the profile', error);
+      if (!isRequestFailure(error)) console.warn('Cannot sync the profile', error);
     });
   };
 }

@@ -50,3 +50,8 @@ def test_access_log_omits_link_tokens(caplog):
 
 def test_pulled_records_are_compressed(inspector, project):
     assert inspector.send_request("GET", "/changes").headers["content-encoding"] == "gzip"
+
+
+@pytest.mark.parametrize("path", ["/changes", "/me", "/projects/deleted"])
+def test_account_data_is_not_cacheable(inspector, path):
+    assert inspector.send_request("GET", path).headers.get("cache-control") == "no-store"

@@ -1,6 +1,6 @@
 from typing import Annotated
 
-from fastapi import Depends
+from fastapi import Depends, Response
 from fastapi.security import HTTPAuthorizationCredentials, HTTPBearer
 
 from aplomb.accounts.models import User, UserSession
@@ -12,7 +12,10 @@ def authenticate_request(
     credentials: Annotated[HTTPAuthorizationCredentials, Depends(HTTPBearer())],
     session: SessionDependency,
     settings: SettingsDependency,
+    response: Response,
 ) -> UserSession:
+    # React Native has an HTTP cache on disk, where an account's data would outlive a sign-out.
+    response.headers["Cache-Control"] = "no-store"
     return authenticate_token(session, credentials.credentials, settings.jwt_secret)
 
 

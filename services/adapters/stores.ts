@@ -1,3 +1,4 @@
+/** A call takes at most 999 keys. */
 export interface KeyValueStore {
   getAllKeys(): Promise<string[]>;
   getMany(keys: string[]): Promise<Record<string, string | null>>;

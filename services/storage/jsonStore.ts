@@ -2,6 +2,7 @@ import type { KeyValueStore } from '@/services/adapters/stores';
 import { splitIntoChunks } from '@/utils/collections';
 
 import { StorageError } from './errors';
+import { JournaledStore } from './journaledStore';
 
 // Bounds the unparsed JSON that a launch holds in memory.
 const READ_CHUNK_SIZE = 800;
@@ -11,7 +12,11 @@ export type StoreEntry = [key: string, value: unknown];
 
 /** JSON values over a key-value store. */
 export class JsonStore {
-  constructor(private readonly store: KeyValueStore) {}
+  private readonly store: KeyValueStore;
+
+  constructor(database: KeyValueStore) {
+    this.store = new JournaledStore(database);
+  }
 
   listKeys(): Promise<string[]> {
     return this.store.getAllKeys();

@@ -1,9 +1,10 @@
+import { createAsyncStorage } from '@react-native-async-storage/async-storage';
+
 import type { Adapters } from '..';
 import { camera } from './camera';
 import { device } from './device';
 import { fileSystem } from './fileSystem';
 import { imageEncoder } from './imageEncoder';
-import { openKeyValueStore } from './keyValueStore';
 import { createNetworkMonitor } from './networkMonitor';
 import { createNotificationPresenter } from './notificationPresenter';
 import { pdfViews } from './pdfViews';
@@ -23,6 +24,6 @@ export function createNativeAdapters(apiUrl: string): Adapters {
     pickers,
     sharing,
     tokenStore,
-    openKeyValueStore,
+    openKeyValueStore: createAsyncStorage,
   };
 }

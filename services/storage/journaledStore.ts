@@ -1,11 +1,8 @@
-import { createAsyncStorage } from '@react-native-async-storage/async-storage';
-
+import type { KeyValueStore } from '@/services/adapters/stores';
 import { splitIntoChunks } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
 
-import type { KeyValueStore } from '../stores';
-
-// Each call binds one SQLite variable per key, `setMany` too, since it reads its rows back.
+// async-storage binds one SQLite variable per key, also in `setMany`, which reads its rows back.
 // SQLite allows 999 variables up to Android 11, and 32,766 from its version 3.32.
 const MAX_KEYS_PER_CALL = 800;
 // Android cannot read a row above 2 MB.
@@ -39,7 +36,7 @@ function splitIntoSegments(entries: Entry[]): Entry[][] {
  * Accepts any number of keys. A write above `MAX_KEYS_PER_CALL` stays atomic: one transaction
  * commits it to a write-ahead journal, which is then applied in chunks.
  */
-class JournaledStore implements KeyValueStore {
+export class JournaledStore implements KeyValueStore {
   private readonly runExclusively = createMutex();
   /** `undefined` until it is read, and `null` when the database has none. */
   private journal: Journal | null | undefined;
@@ -124,8 +121,4 @@ class JournaledStore implements KeyValueStore {
     await this.database.removeMany([JOURNAL_KEY, ...this.journal.segmentKeys]);
     this.journal = null;
   }
-}
-
-export function openKeyValueStore(databaseName: string): KeyValueStore {
-  return new JournaledStore(createAsyncStorage(databaseName));
 }

@@ -18,17 +18,24 @@ function listLostFields(change: TrackedChange, recordChanges: TrackedChange[]): 
     .filter((field) => !laterChanges.some(({ payload }) => field in payload));
 }
 
+/** A colleague who was added and removed after a backup needs no row once it is restored. */
+function isRolledBackMemberRemoval({ entity, op, delivery }: TrackedChange): boolean {
+  return entity === 'project_member' && op === 'delete' && Boolean(delivery?.isRolledBack);
+}
+
 export function* findLostChanges({ changes, journal, snapshot }: Evidence): Iterable<string> {
   const changesByRecordId = groupBy(changes, ({ entityId }) => entityId);
   for (const change of changes.filter(({ isRecoverable }) => isRecoverable)) {
-    if (isApplied(change) && !snapshot.tables[change.entity][change.entityId]) {
+    const recordChanges = changesByRecordId.get(change.entityId) ?? [];
+    const hasRow = change.entityId in snapshot.tables[change.entity];
+    if (isApplied(change) && !hasRow && !recordChanges.some(isRolledBackMemberRemoval)) {
       yield `${describeChange(change)} was accepted, but the row does not exist`;
     }
     if (journal.discardedIds.has(change.changeId)) continue;
     if (change.op === 'delete' && !isApplied(change)) {
       yield `${describeChange(change)} was never applied`;
     }
-    const lostFields = listLostFields(change, changesByRecordId.get(change.entityId) ?? []);
+    const lostFields = listLostFields(change, recordChanges);
     if (lostFields.length > 0) yield `${describeChange(change)} lost the fields ${lostFields}`;
   }
 }

@@ -1,4 +1,5 @@
-import { createSelector } from '@reduxjs/toolkit';
+import { createSelector, lruMemoize } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 
 import { isConfirmed } from '@/domain/changes';
 import { countQueueEntries, filterQueues } from '@/domain/queue';
@@ -30,8 +31,16 @@ export const selectFailedEntries = createSelector([selectProjectQueues], (queues
   filterQueues(queues, ({ errorCode }) => errorCode !== undefined),
 );
 
+/** Omits those of deleted defects. */
+export const selectAllNumberChanges = createSelector(
+  [({ sync }: RootState) => sync.values.numberChanges, ({ records }: RootState) => records],
+  (numberChanges, records) =>
+    numberChanges.filter(({ projectId, defectId }) => records[projectId]?.defect[defectId]),
+  { memoize: lruMemoize, memoizeOptions: { resultEqualityCheck: shallowEqual } },
+);
+
 export const selectNumberChanges = createSelector(
-  [({ sync }: RootState) => sync.values.numberChanges, selectProjectId],
+  [selectAllNumberChanges, selectProjectId],
   (numberChanges, projectId) => numberChanges.filter((change) => change.projectId === projectId),
 );
 

@@ -168,14 +168,10 @@ export class Replica {
       if (entry.entity !== 'defect') continue;
       const { id: defectId, projectId, number } = entry.record;
       const address = getRecordAddress(entry);
-      // A queued deletion hides the defect, but it shows again if the server refuses that deletion.
-      const changes = (this.changesByRecordKey.get(getRecordKey(address)) ?? []).filter(
-        ({ op }) => op !== 'delete' || entry.record.deletedAt !== null,
-      );
-      const shownDefect = overlayChanges(
-        this.getConfirmedRecord(address),
-        changes,
-      ) as Defect | null;
+      // A deleted defect counts too, since it can be restored.
+      const shownDefect = (this.getConfirmedRecord(address) ??
+        this.changesByRecordKey.get(getRecordKey(address))?.[0]?.optimisticRecord) as
+        Defect | undefined;
       if (!shownDefect || shownDefect.number === number) continue;
       changesByDefectId.set(defectId, {
         projectId,

@@ -21,7 +21,6 @@ interface NumberChangeRowProps {
   onPress(): void;
 }
 
-/** Renders nothing for a defect that was deleted after its number changed. */
 export function NumberChangeRow({ change, onPress }: NumberChangeRowProps): ReactElement | null {
   const { t } = useTranslation();
   const language = useLanguage();

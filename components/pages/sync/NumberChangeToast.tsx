@@ -3,14 +3,15 @@ import { useEffect, useRef } from 'react';
 import { showToast } from '@/components/common/toast';
 import { i18n } from '@/locales';
 import { useAppSelector } from '@/services/redux/hooks';
+import { selectAllNumberChanges } from '@/services/redux/syncSelectors';
 
 import { describeNumberChanges } from './stateDescriptions';
 
 /** Announces the number changes that arrive during a session, on whichever screen is open. */
 export function NumberChangeToast(): null {
   // `null` until the stored changes are loaded, so that those are not announced again.
-  const changes = useAppSelector(({ session, sync }) =>
-    session.status === 'signedIn' ? sync.values.numberChanges : null,
+  const changes = useAppSelector((state) =>
+    state.session.status === 'signedIn' ? selectAllNumberChanges(state) : null,
   );
   const previousChangesRef = useRef(changes);
 

@@ -29,7 +29,8 @@ export function* findWrongTombstones(evidence: Evidence): Iterable<string> {
     const changes = changesByRecordId.get(entityId) ?? [];
     const deletion = changes.findLast(({ op }) => op === 'delete');
     const isDeleted = snapshot.tables[entity][entityId]?.deletedAt !== null;
-    if (isDeleted && !deletion) yield `${entity} ${entityId} is gone, but no user deleted it`;
+    if (isDeleted && !deletion)
+      yield `${entity} ${entityId} is deleted or missing without a user's deletion`;
     if (isDeleted || !deletion) continue;
 
     // An edit made after a restore from backup wins over a lost deletion.

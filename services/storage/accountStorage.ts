@@ -22,6 +22,8 @@ export interface AccountValues {
   lastSyncedAt: string | null;
   /** The projects that the account can no longer access, kept for their unsent work. */
   readOnlyProjectIds: string[];
+  /** The projects that have left the device, and whose files are not deleted yet. */
+  removedProjectIds: string[];
   /** Kept until the inspector dismisses them. */
   numberChanges: NumberChange[];
 }
@@ -31,6 +33,7 @@ export const INITIAL_ACCOUNT_VALUES: AccountValues = {
   hasMore: false,
   lastSyncedAt: null,
   readOnlyProjectIds: [],
+  removedProjectIds: [],
   numberChanges: [],
 };
 

@@ -1,5 +1,4 @@
 import { filterQueues } from '@/domain/queue';
-import type { FileStore } from '@/services/files/fileStore';
 import type { AccountMutation } from '@/services/storage/accountStorage';
 
 import { buildRetryMutation } from './failedEntries';
@@ -12,7 +11,7 @@ function buildRemovalMutation(replica: Replica, projectIds: string[]): AccountMu
   if (projectIds.length === 0) return {};
   const isRemoved = ({ projectId }: { projectId: string }): boolean =>
     projectIds.includes(projectId);
-  const { numberChanges, readOnlyProjectIds } = replica.getValues();
+  const { numberChanges, readOnlyProjectIds, removedProjectIds } = replica.getValues();
   return {
     removed: {
       ...filterQueues(replica.getQueues(), isRemoved),
@@ -21,6 +20,7 @@ function buildRemovalMutation(replica: Replica, projectIds: string[]): AccountMu
     values: {
       numberChanges: numberChanges.filter((numberChange) => !isRemoved(numberChange)),
       readOnlyProjectIds: readOnlyProjectIds.filter((id) => !projectIds.includes(id)),
+      removedProjectIds: [...removedProjectIds, ...projectIds],
     },
   };
 }
@@ -47,13 +47,19 @@ export function buildEndedAccessMutation(
     ({ projectId, errorCode }) => !errorCode && readOnlyProjectIds.includes(projectId),
   );
   const { removed, values } = buildRemovalMutation(replica, removableIds);
+  const { removedProjectIds } = { ...replica.getValues(), ...values };
   return {
     saved: {
       changes: changes.map((change) => ({ ...change, errorCode: NO_ACCESS_ERROR_CODE })),
       uploads: uploads.map((upload) => ({ ...upload, errorCode: NO_ACCESS_ERROR_CODE })),
     },
     removed,
-    values: { ...values, readOnlyProjectIds },
+    values: {
+      ...values,
+      readOnlyProjectIds,
+      // A project that has returned can get new files.
+      removedProjectIds: removedProjectIds.filter((id) => !accessibleIds.includes(id)),
+    },
   };
 }
 
@@ -77,17 +83,22 @@ export async function discardProject(
   { replica, fileStore }: LocalData,
   projectId: string,
 ): Promise<void> {
-  const mutation = await replica.commitMutation(() => {
+  await replica.commitMutation(() => {
     const isReadOnly = replica.getValues().readOnlyProjectIds.includes(projectId);
     return buildRemovalMutation(replica, isReadOnly ? [projectId] : []);
   });
-  await deleteRemovedProjectFiles(fileStore, mutation);
+  await deleteRemovedProjectFiles({ replica, fileStore });
 }
 
-export async function deleteRemovedProjectFiles(
-  fileStore: FileStore,
-  { removed }: AccountMutation,
-): Promise<void> {
-  const projectIds = new Set(removed?.records?.map(({ record }) => record.projectId));
-  for (const projectId of projectIds) await fileStore.deleteProjectFiles(projectId);
+/** Never rejects: after a failure or a kill, the next pull deletes the remaining files. */
+export async function deleteRemovedProjectFiles({ replica, fileStore }: LocalData): Promise<void> {
+  async function deleteFiles(projectId: string): Promise<void> {
+    await fileStore.deleteProjectFiles(projectId);
+    await replica.commitMutation(() => {
+      const { removedProjectIds } = replica.getValues();
+      return { values: { removedProjectIds: removedProjectIds.filter((id) => id !== projectId) } };
+    });
+  }
+
+  await Promise.allSettled(replica.getValues().removedProjectIds.map(deleteFiles));
 }

@@ -62,6 +62,21 @@ describe('when access ends', () => {
     expect(await context.fileStore.hasFile(context.file)).toBe(false);
   });
 
+  it.each([
+    ['deletes', false],
+    ['keeps', true],
+  ])('%s the files that a failed deletion left when hasAccess is then %s', async (_, hasAccess) => {
+    const context = await openProjectWithFile();
+    jest
+      .spyOn(context.fileStore, 'deleteProjectFiles')
+      .mockRejectedValueOnce(new Error('I/O error'));
+    await pullPage(context, []);
+
+    await pullPage(context, hasAccess ? [context.projectId] : []);
+
+    expect(await context.fileStore.hasFile(context.file)).toBe(hasAccess);
+  });
+
   it('refuses a save to a removed project', async () => {
     const context = await openProjectWithFile();
     await pullPage(context, []);

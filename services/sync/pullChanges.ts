@@ -32,8 +32,8 @@ export async function pullChanges(
   let page: Schemas['ChangesResponse'];
   do {
     page = await api.pullChanges(replica.getValues().cursor);
-    const mutation = await replica.commitMutation(() => buildPageMutation(replica, page));
-    await deleteRemovedProjectFiles(fileStore, mutation);
+    await replica.commitMutation(() => buildPageMutation(replica, page));
+    await deleteRemovedProjectFiles({ replica, fileStore });
   } while (page.hasMore);
   await resumeAccessibleProjects(replica, page.projectIds);
 }

@@ -39,8 +39,8 @@ it('treats an update without a changed field as having no effect', () => {
 it.each(Object.entries(RECORD_DEFAULTS))(
   'uses the server defaults for a new %s',
   (entity, defaults) => {
-    const { properties } =
-      openApiDocument.components.schemas[`${entity[0].toUpperCase()}${entity.slice(1)}Fields`];
+    const schemaName = entity.replace(/(?:^|_)(\w)/g, (_, letter) => letter.toUpperCase());
+    const { properties } = openApiDocument.components.schemas[`${schemaName}Fields`];
     const serverDefaults = Object.entries(properties)
       .filter(([, schema]) => 'default' in schema)
       .map(([name, schema]) => [name, schema.default]);

@@ -32,5 +32,7 @@ function createProject(platform) {
 
 module.exports = {
   projects: [createProject('ios'), createProject('android')],
+  // The default leaves one core idle, which on two cores is half of them.
+  maxWorkers: '100%',
   testTimeout: 60_000,
 };

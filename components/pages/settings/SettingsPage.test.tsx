@@ -1,5 +1,6 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
 
+import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
@@ -48,6 +49,18 @@ it('counts the unsent changes and files before signing out', async () => {
   expect(await screen.findByRole('alert')).toHaveTextContent(
     '1 modification non envoyée 1 fichier non envoyé',
   );
+});
+
+it('counts the failed changes before signing out', async () => {
+  const factory = new ProjectFactory();
+  const routes = buildSyncRoutes(factory, 'validation_failed');
+  const { store } = await renderScreen('Settings', undefined, { factory, routes });
+  const change = buildUpdate('project', factory.project, { name: 'Villa' });
+  await act(() => store.dispatch(saveChanges([change])));
+
+  await pressButton('Se déconnecter');
+
+  expect(await screen.findByText('1 envoi refusé par le serveur')).toBeOnTheScreen();
 });
 
 it('blocks the deletion of an account that owns a project', async () => {

@@ -42,3 +42,10 @@ describe('countDaysUntilPurge', () => {
     expect(countDaysUntilPurge(purgeAt, new Date(2027, 1, 9))).toBe(0);
   });
 });
+
+it('counts a report that has a signature and is not finalised as signed', () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('signatory', { signatureStatus: 'signed' });
+
+  expect(countDeletedRecords(factory.tables).signedReportCount).toBe(1);
+});

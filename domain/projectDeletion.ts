@@ -2,6 +2,8 @@ import { differenceInCalendarDays, parseISO } from 'date-fns';
 
 import type { ProjectTables } from '@/types/records';
 
+import { getReportStage } from './reportReadiness';
+
 /** How long the server keeps a deleted project. */
 export const RETENTION_DAY_COUNT = 30;
 
@@ -11,7 +13,10 @@ export interface DeletionCounts {
 }
 
 export function countDeletedRecords(tables: ProjectTables): DeletionCounts {
-  const signedReports = Object.values(tables.report).filter(({ status }) => status === 'signed');
+  // A report that is signed offline stays a draft until it can be finalised.
+  const signedReports = Object.values(tables.report).filter(
+    (report) => getReportStage(tables, report) !== 'draft',
+  );
   return {
     signedReportCount: signedReports.length,
     defectCount: Object.keys(tables.defect).length,

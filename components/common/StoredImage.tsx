@@ -27,8 +27,12 @@ export function StoredImage({
 }: StoredImageProps): ReactElement {
   const { t } = useTranslation();
   const fullFile = useFileUri({ projectId, key: fileKey, format: 'jpg' });
-  const thumbnail = useFileUri({ projectId, key: thumbnailKey, format: 'jpg' });
-  const file = fullFile.status === 'ready' ? fullFile : thumbnail;
+  const hasThumbnail = thumbnailKey !== fileKey;
+  const thumbnail = useFileUri(
+    { projectId, key: thumbnailKey, format: 'jpg' },
+    { isEnabled: hasThumbnail },
+  );
+  const file = hasThumbnail && fullFile.status !== 'ready' ? thumbnail : fullFile;
 
   return (
     <View style={[styles.frame, style]}>

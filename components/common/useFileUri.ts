@@ -8,7 +8,10 @@ import { getRetryDelayMs } from '@/utils/backoff';
 type FileUriState = { status: 'loading' | 'unavailable' } | { status: 'ready'; uri: string };
 
 /** Resolves the local URI of a file. A failed download is retried with back-off and on reconnect. */
-export function useFileUri({ projectId, key, format }: FileReference): FileUriState {
+export function useFileUri(
+  { projectId, key, format }: FileReference,
+  { isEnabled = true } = {},
+): FileUriState {
   const dispatch = useAppDispatch();
   const [result, setResult] = useState<{ key: string; state: FileUriState }>();
   const state: FileUriState = result?.key === key ? result.state : { status: 'loading' };
@@ -16,7 +19,7 @@ export function useFileUri({ projectId, key, format }: FileReference): FileUriSt
   const isOnline = useAppSelector(({ sync }) => sync.connectionStatus === 'online');
 
   useEffect(() => {
-    if (isReady) return;
+    if (isReady || !isEnabled) return;
     let isCancelled = false;
     let retryTimer: ReturnType<typeof setTimeout> | undefined;
 
@@ -39,7 +42,7 @@ export function useFileUri({ projectId, key, format }: FileReference): FileUriSt
       isCancelled = true;
       clearTimeout(retryTimer);
     };
-  }, [dispatch, projectId, key, format, isOnline, isReady]);
+  }, [dispatch, projectId, key, format, isOnline, isReady, isEnabled]);
 
   return state;
 }

@@ -4,14 +4,9 @@ import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { createPullRoute } from '@/dev/testing/reportFactory';
 import { buildUpdate } from '@/domain/changes';
 import { saveChanges } from '@/services/redux/thunks/records';
-
-function createPullRoute(projectIds: string[]) {
-  return {
-    'GET /changes': () => [200, { changes: [], projectIds, cursor: 'next', hasMore: false }],
-  };
-}
 
 async function pressButton(name: string | RegExp) {
   await fireEventAsync.press(await screen.findByRole('button', { name }));
@@ -65,7 +60,7 @@ it('counts the failed changes before signing out', async () => {
 
 it('blocks the deletion of an account that owns a project', async () => {
   const factory = new ProjectFactory();
-  const routes = createPullRoute([factory.projectId]);
+  const routes = { 'GET /changes': createPullRoute([], [factory.projectId]) };
   await renderScreen('Settings', undefined, { factory, routes });
 
   await pressButton('Supprimer le compte');
@@ -83,7 +78,7 @@ it('says that deleting the account needs a connection', async () => {
 });
 
 it('shows Sign-in once the deletion is confirmed', async () => {
-  const routes = { ...createPullRoute([]), 'DELETE /me': () => [204] };
+  const routes = { 'GET /changes': createPullRoute([]), 'DELETE /me': () => [204] };
   await renderScreen('Settings', undefined, { routes });
   await pressButton('Supprimer le compte');
   await pressButton('Supprimer mon compte');

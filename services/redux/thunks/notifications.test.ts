@@ -1,13 +1,9 @@
 import { createTestStore } from '@/dev/testing/createTestStore';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
+import { createPullRoute } from '@/dev/testing/reportFactory';
 
 import { setFixNotificationEnabled } from './notifications';
 import { syncRecords } from './records';
-
-function createPullRoute(changes) {
-  const projectIds = changes.map(({ record }) => record.projectId);
-  return { 'GET /changes': () => [200, { changes, projectIds, cursor: 'next', hasMore: false }] };
-}
 
 it('notifies once when a pull reports a fix', async () => {
   const factory = new ProjectFactory();
@@ -16,7 +12,7 @@ it('notifies once when a pull reports a fix', async () => {
 
   const { adapters } = await createTestStore({
     factory,
-    routes: createPullRoute([{ entity: 'defect', record }]),
+    routes: { 'GET /changes': createPullRoute([{ entity: 'defect', record }]) },
   });
 
   expect(adapters.notificationPresenter.showNotification.mock.calls).toEqual([
@@ -28,7 +24,9 @@ it('does not notify about earlier fixes on the first pull of a new device', asyn
   const factory = new ProjectFactory();
   factory.createRecord('defect', { status: 'fix_reported' });
 
-  const { adapters } = await createTestStore({ routes: createPullRoute(factory.records) });
+  const { adapters } = await createTestStore({
+    routes: { 'GET /changes': createPullRoute(factory.records) },
+  });
 
   expect(adapters.notificationPresenter.showNotification).not.toHaveBeenCalled();
 });
@@ -39,7 +37,7 @@ it('does not notify once notifications are switched off', async () => {
   const routes = { 'PATCH /me': ({ body }) => [200, { ...TEST_USER, ...body }] };
   const { adapters, store } = await createTestStore({ factory, routes });
   await store.dispatch(setFixNotificationEnabled(false));
-  Object.assign(routes, createPullRoute([{ entity: 'defect', record }]));
+  Object.assign(routes, { 'GET /changes': createPullRoute([{ entity: 'defect', record }]) });
 
   await store.dispatch(syncRecords());
 

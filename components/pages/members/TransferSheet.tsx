@@ -23,7 +23,6 @@ export function TransferSheet({ member, ...sheet }: TransferSheetProps): ReactEl
   const name = getMemberLabel(member);
 
   const [confirmTransfer, isTransferring] = useAsyncAction(async () => {
-    // Also closes after a failure, whose toast would cover the buttons.
     await dispatch(transferProject(member)).finally(sheet.onClose);
     showToast('success', t('members.transfer.done'));
   });

@@ -44,6 +44,14 @@ export function countQueueEntries(queues: QueueEntries): QueueCounts {
   };
 }
 
+export function countPendingEntries(counts: QueueCounts): number {
+  return counts.pendingChangeCount + counts.pendingFileCount;
+}
+
+export function countUnsentEntries(counts: QueueCounts): number {
+  return countPendingEntries(counts) + counts.failedCount;
+}
+
 /** Returns the id of the record that `creation` creates, and those of its queued descendants. */
 function collectDescendantIds(changes: PendingChange[], creation: PendingChange): Set<string> {
   // A later change may have moved a child to another parent, so the last value counts.

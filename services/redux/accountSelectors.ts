@@ -1,15 +1,15 @@
 import { createSelector } from '@reduxjs/toolkit';
 
 import { isProjectOwner } from '@/domain/members';
+import { countUnsentEntries } from '@/domain/queue';
 
 import { selectProjects } from './selectors';
 import type { RootState } from './store';
-import { selectQueues } from './syncSelectors';
+import { selectTotalQueueCounts } from './syncSelectors';
 
 /** The number of changes and files that the server does not have, in all projects. */
 export function selectUnsentCount(state: RootState): number {
-  const { changes, uploads } = selectQueues(state);
-  return changes.length + uploads.length;
+  return countUnsentEntries(selectTotalQueueCounts(state));
 }
 
 /** Omits read-only projects, which the server has already deleted or given to another owner. */

@@ -8,6 +8,7 @@ import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import type { MemberDetails } from '@/domain/members';
+import { countUnsentEntries } from '@/domain/queue';
 import { useAppDispatch, useSyncState } from '@/services/redux/hooks';
 import { removeMember } from '@/services/redux/thunks/projects';
 
@@ -22,10 +23,7 @@ export function LeaveProjectSheet({
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
-  const { pendingChangeCount, pendingFileCount, failedCount } = useSyncState(
-    currentMember.projectId,
-  );
-  const unsentCount = pendingChangeCount + pendingFileCount + failedCount;
+  const unsentCount = countUnsentEntries(useSyncState(currentMember.projectId));
 
   const [leaveProject] = useAsyncAction(async () => {
     // Navigating first keeps the project's screens from announcing a missing project.

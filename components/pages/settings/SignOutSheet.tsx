@@ -7,6 +7,7 @@ import { showErrorToast } from '@/components/common/errorMessages';
 import type { SheetState } from '@/components/common/Sheet';
 import { RequestErrorBanner } from '@/components/pages/signIn/RequestErrorBanner';
 import { useAccountRequest } from '@/components/pages/signIn/useAccountRequest';
+import { countPendingEntries } from '@/domain/queue';
 import { selectUnsentCount } from '@/services/redux/accountSelectors';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectTotalQueueCounts } from '@/services/redux/syncSelectors';
@@ -31,7 +32,7 @@ export function SignOutSheet(sheet: SheetState): ReactElement {
       onConfirm={() => dispatch(signOut()).catch(showErrorToast)}
     >
       <UnsentWorkBanner title={t('account.unsent.title')} {...counts} />
-      {counts.pendingChangeCount + counts.pendingFileCount > 0 && <SyncFirstButton />}
+      {countPendingEntries(counts) > 0 && <SyncFirstButton />}
     </ConfirmationSheet>
   );
 }

@@ -5,11 +5,10 @@ import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import type { SheetState } from '@/components/common/Sheet';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { countUnsentEntries } from '@/domain/queue';
 import { useAppDispatch, useSyncState } from '@/services/redux/hooks';
 import { discardProject } from '@/services/redux/thunks/records';
 import type { ProjectParams } from '@/types/navigation';
-
-import { countUnsentEntries } from './stateDescriptions';
 
 export function DiscardProjectSheet({
   projectId,

@@ -6,12 +6,12 @@ import { Banner } from '@/components/common/Banner';
 import { ListRow } from '@/components/common/ListRow';
 import { ProgressBar } from '@/components/common/ProgressBar';
 import { SPACING } from '@/constants/theme';
+import { countPendingEntries } from '@/domain/queue';
 import { useSyncState } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 import type { UploadProgress } from '@/types/sync';
 
 import {
-  countPendingEntries,
   describeLastSync,
   describeOfflineReadiness,
   describePendingEntries,

@@ -1,4 +1,5 @@
 import type { DefectDetails } from '@/domain/defectDetails';
+import { listPhotoFiles } from '@/domain/photos';
 import type {
   FileReference,
   PendingChange,
@@ -35,7 +36,7 @@ export function filterDefectEntries(
   if (creation) return { changes: [creation], uploads: [] };
 
   const recordIds = [defect, ...photos].map(({ id }) => id);
-  const fileKeys = photos.flatMap(({ storageKey, thumbnailKey }) => [storageKey, thumbnailKey]);
+  const fileKeys = listPhotoFiles(defect.projectId, photos).map(({ key }) => key);
   return {
     changes: changes.filter(({ entityId }) => recordIds.includes(entityId)),
     uploads: uploads.filter(({ key }) => fileKeys.includes(key)),

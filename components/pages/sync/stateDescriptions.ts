@@ -4,6 +4,7 @@ import type { TFunction } from 'i18next';
 import type { IconName } from '@/components/common/Icon';
 import type { Tone } from '@/constants/theme';
 import { formatPreviousNumber } from '@/domain/defects';
+import { countPendingEntries, countUnsentEntries } from '@/domain/queue';
 import type { ConnectionStatus, NumberChange, ProjectSyncState, QueueCounts } from '@/types/sync';
 import { formatDate, formatTime } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
@@ -23,14 +24,6 @@ const CONNECTION_STYLES: Record<ConnectionStatus, StatusStyle> = {
 };
 const ACCESS_ENDED_STYLE: StatusStyle = { icon: 'lock', tone: 'error' };
 const FAILED_STYLE: StatusStyle = { icon: 'cloudError', tone: 'error' };
-
-export function countPendingEntries(counts: QueueCounts): number {
-  return counts.pendingChangeCount + counts.pendingFileCount;
-}
-
-export function countUnsentEntries(counts: QueueCounts): number {
-  return countPendingEntries(counts) + counts.failedCount;
-}
 
 /** Whether syncing cannot resume before the user acts. */
 function requiresUserAction(connectionStatus: ConnectionStatus): boolean {

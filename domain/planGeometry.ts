@@ -1,8 +1,21 @@
 import type { Plan } from '@/types/records';
+import type { Size } from '@/utils/size';
 
 export interface Point {
   x: number;
   y: number;
+}
+
+/** `x` and `y` are the top left corner. */
+export type Rectangle = Point & Size;
+
+/** Returns the smallest rectangle that holds `points`, of which there must be at least one. */
+export function getBounds(points: Point[]): Rectangle {
+  const xValues = points.map(({ x }) => x);
+  const yValues = points.map(({ y }) => y);
+  const x = Math.min(...xValues);
+  const y = Math.min(...yValues);
+  return { x, y, width: Math.max(...xValues) - x, height: Math.max(...yValues) - y };
 }
 
 /** `[a, b, c, d, e, f]`, as in PDF: maps `x`, `y` to `ax + cy + e`, `bx + dy + f`. */

@@ -1,6 +1,6 @@
 import type { Size } from '@/utils/size';
 
-import type { Point } from './planGeometry';
+import { getBounds, type Point } from './planGeometry';
 
 // Gestures call the worklets of this module on the UI thread. A worklet is not hoisted, so each
 // one is declared before its callers.
@@ -8,8 +8,10 @@ import type { Point } from './planGeometry';
 const MAX_ZOOM = 20;
 const DOUBLE_TAP_ZOOM_FACTOR = 3;
 const FIT_PADDING = 8;
-/** An edge of the zoomed page can be dragged at least this far in, to clear the defect card. */
-const EDGE_MARGIN = 140;
+/** An edge of the zoomed page can be dragged at least this far in, to clear a floating panel. */
+const EDGE_MARGIN = 260;
+/** Keeps framed positions clear of the toolbar. */
+const FRAME_PADDING = 80;
 /** 8 m on an A0 sheet at 1:50. */
 const DETAIL_PAGE_FRACTION = 0.135;
 const MIN_DETAIL_WIDTH = 260;
@@ -22,6 +24,12 @@ export interface ViewTransform extends Point {
 /** The part of a page that a view of this size shows under this transform. */
 export interface PlanRegion extends ViewTransform, Size {}
 
+/** What an overlay needs to draw page positions in a view. */
+export interface PlanView {
+  page: Size;
+  region: PlanRegion;
+}
+
 export interface ViewerLayout {
   page: Size;
   viewport: Size;
@@ -29,12 +37,12 @@ export interface ViewerLayout {
 
 export type Range = [min: number, max: number];
 
-function clampValue(value: number, [min, max]: Range): number {
+export function clampValue(value: number, [min, max]: Range): number {
   'worklet';
   return Math.min(max, Math.max(min, value));
 }
 
-function getScaleRange({ page, viewport }: ViewerLayout): Range {
+export function getScaleRange({ page, viewport }: ViewerLayout): Range {
   'worklet';
   const fitScale = Math.min(
     (viewport.width - 2 * FIT_PADDING) / page.width,
@@ -125,23 +133,56 @@ export function findPagePosition(page: Size, transform: ViewTransform, point: Po
 }
 
 export function getViewPoint(page: Size, transform: ViewTransform, position: Point): Point {
+  'worklet';
   return {
     x: transform.x + position.x * page.width * transform.scale,
     y: transform.y + position.y * page.height * transform.scale,
   };
 }
 
-/** Centres `position` at the scale that shows a room or two across the viewport. */
-export function getDetailTransform(layout: ViewerLayout, position: Point): ViewTransform {
-  const { page, viewport } = layout;
-  const detailWidth = Math.max(page.width, page.height) * DETAIL_PAGE_FRACTION;
-  const detailScale = viewport.width / Math.max(MIN_DETAIL_WIDTH, detailWidth);
-  const scale = clampValue(detailScale, getScaleRange(layout));
+export function getCenteredTransform(
+  { page, viewport }: ViewerLayout,
+  position: Point,
+  scale: number,
+): ViewTransform {
   return {
     scale,
     x: viewport.width / 2 - position.x * page.width * scale,
     y: viewport.height / 2 - position.y * page.height * scale,
   };
+}
+
+/** Returns the scale that shows a room or two across the viewport. */
+function getDetailScale(layout: ViewerLayout): number {
+  const { page, viewport } = layout;
+  const detailWidth = Math.max(page.width, page.height) * DETAIL_PAGE_FRACTION;
+  return clampValue(
+    viewport.width / Math.max(MIN_DETAIL_WIDTH, detailWidth),
+    getScaleRange(layout),
+  );
+}
+
+export function getDetailTransform(layout: ViewerLayout, position: Point): ViewTransform {
+  return getCenteredTransform(layout, position, getDetailScale(layout));
+}
+
+/** Shows all of `positions`, no closer than `maxScale`. Without any, it fits the page. */
+export function getFrameTransform(
+  layout: ViewerLayout,
+  positions: Point[],
+  maxScale = getDetailScale(layout),
+): ViewTransform {
+  if (positions.length === 0) return getFitTransform(layout);
+  const { page, viewport } = layout;
+  const { x, y, width, height } = getBounds(positions);
+  const frameScale = Math.min(
+    maxScale,
+    (viewport.width - 2 * FRAME_PADDING) / (width * page.width),
+    (viewport.height - 2 * FRAME_PADDING) / (height * page.height),
+  );
+  const center = { x: x + width / 2, y: y + height / 2 };
+  const scale = clampValue(frameScale, getScaleRange(layout));
+  return clampOffset(layout, getCenteredTransform(layout, center, scale));
 }
 
 export function getWholePageRegion(page: Size, longerEdge: number): PlanRegion {

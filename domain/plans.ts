@@ -12,11 +12,14 @@ export interface PlacedDefect {
   position: Point;
 }
 
-export function getPlanFile({ projectId, pdfKey }: Plan): FileReference {
+/** What drawing a plan requires. An imported page has it before its record is saved. */
+export type PlanPage = Pick<Plan, 'projectId' | 'pdfKey' | 'pageWidth' | 'pageHeight'>;
+
+export function getPlanFile({ projectId, pdfKey }: PlanPage): FileReference {
   return { projectId, key: pdfKey, format: 'pdf' };
 }
 
-export function getPageSize({ pageWidth, pageHeight }: Plan): Size {
+export function getPageSize({ pageWidth, pageHeight }: PlanPage): Size {
   return { width: pageWidth, height: pageHeight };
 }
 

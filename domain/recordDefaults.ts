@@ -45,6 +45,7 @@ export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } =
     revision: 'A',
     isCurrent: true,
   },
+  annotation: { text: null, value: null },
   defect: {
     contractorId: null,
     translations: null,

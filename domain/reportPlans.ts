@@ -3,9 +3,9 @@ import type { Floor, Plan, ProjectTables } from '@/types/records';
 import { listFloors } from './building';
 import type { DefectDetails } from './defectDetails';
 import { getPosition } from './defects';
+import { getBounds, type Rectangle } from './planGeometry';
 import { findCurrentPlan, mapPositionToPlan, type PlacedDefect } from './plans';
 import { findRecord } from './projectTables';
-import { getBounds, type Rectangle } from './reportGeometry';
 import { isWholeBuilding, type ReportScope } from './reportScope';
 
 /** A floor's current plan, with the defects that a report marks on it. */

@@ -1,7 +1,7 @@
 import type { Size } from '@/utils/size';
 
 import type { Point } from './planGeometry';
-import { getBounds } from './reportGeometry';
+import { getBounds } from './planGeometry';
 
 export type Stroke = Point[];
 

@@ -23,6 +23,9 @@ export type StackParams = {
   Reinspection: ProjectParams & { defectId?: string };
   /** `unitId` is the unit whose walk-through opened the plan; `defectId` is shown at first. */
   PlanViewer: ProjectParams & { floorId: string; unitId?: string; defectId?: string };
+  PlanHistory: ProjectParams & { floorId: string };
+  /** One revision, read-only. `defectId` is shown at first. */
+  PlanRevision: ProjectParams & { planId: string; defectId?: string };
   PlanImport: ProjectParams;
   ReportEditor: ProjectParams & { reportId: string };
   Signing: ProjectParams & { reportId: string };

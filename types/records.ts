@@ -21,6 +21,7 @@ export type Floor = RecordOf<'floor'>;
 export type Unit = RecordOf<'unit'>;
 export type Room = RecordOf<'room'>;
 export type Plan = RecordOf<'plan'>;
+export type Annotation = RecordOf<'annotation'>;
 export type Defect = RecordOf<'defect'>;
 export type Photo = RecordOf<'photo'>;
 export type FixReport = RecordOf<'fix_report'>;
@@ -36,6 +37,7 @@ export interface WritableFields {
   unit: Schemas['UnitFields'];
   room: Schemas['RoomFields'];
   plan: Schemas['PlanFields'];
+  annotation: Schemas['AnnotationFields'];
   defect: Schemas['DefectFields'];
   photo: Schemas['PhotoFields'];
   report: Schemas['ReportFields'];

@@ -1,14 +1,18 @@
 import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
 import AlertIcon from '@fluentui/svg-icons/icons/alert_24_regular.svg';
+import ArrowAutofitWidthIcon from '@fluentui/svg-icons/icons/arrow_autofit_width_24_regular.svg';
+import ArrowMoveIcon from '@fluentui/svg-icons/icons/arrow_move_24_regular.svg';
 import ArrowRightIcon from '@fluentui/svg-icons/icons/arrow_right_24_regular.svg';
 import ArrowSwapIcon from '@fluentui/svg-icons/icons/arrow_swap_24_regular.svg';
 import ArrowSyncIcon from '@fluentui/svg-icons/icons/arrow_sync_24_regular.svg';
 import ArrowUndoIcon from '@fluentui/svg-icons/icons/arrow_undo_24_regular.svg';
+import ArrowUpRightIcon from '@fluentui/svg-icons/icons/arrow_up_right_24_regular.svg';
 import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
 import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
 import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
 import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
+import CaretDownIcon from '@fluentui/svg-icons/icons/caret_down_24_filled.svg';
 import CheckCircleIcon from '@fluentui/svg-icons/icons/checkmark_circle_24_regular.svg';
 import ChevronDownIcon from '@fluentui/svg-icons/icons/chevron_down_24_regular.svg';
 import BackIcon from '@fluentui/svg-icons/icons/chevron_left_24_regular.svg';
@@ -29,6 +33,8 @@ import ReportFilledIcon from '@fluentui/svg-icons/icons/document_edit_24_filled.
 import ReportIcon from '@fluentui/svg-icons/icons/document_edit_24_regular.svg';
 import EditIcon from '@fluentui/svg-icons/icons/edit_24_regular.svg';
 import ErrorIcon from '@fluentui/svg-icons/icons/error_circle_24_regular.svg';
+import FullScreenIcon from '@fluentui/svg-icons/icons/full_screen_maximize_24_regular.svg';
+import HistoryIcon from '@fluentui/svg-icons/icons/history_24_regular.svg';
 import ImageIcon from '@fluentui/svg-icons/icons/image_24_regular.svg';
 import ImageOffIcon from '@fluentui/svg-icons/icons/image_off_24_regular.svg';
 import InfoIcon from '@fluentui/svg-icons/icons/info_24_regular.svg';
@@ -40,6 +46,7 @@ import MapFilledIcon from '@fluentui/svg-icons/icons/map_24_filled.svg';
 import MapIcon from '@fluentui/svg-icons/icons/map_24_regular.svg';
 import MoreIcon from '@fluentui/svg-icons/icons/more_vertical_24_regular.svg';
 import NumberSymbolIcon from '@fluentui/svg-icons/icons/number_symbol_24_regular.svg';
+import PentagonIcon from '@fluentui/svg-icons/icons/pentagon_24_regular.svg';
 import PeopleFilledIcon from '@fluentui/svg-icons/icons/people_team_24_filled.svg';
 import PeopleIcon from '@fluentui/svg-icons/icons/people_team_24_regular.svg';
 import PersonIcon from '@fluentui/svg-icons/icons/person_24_regular.svg';
@@ -47,6 +54,7 @@ import PersonAddIcon from '@fluentui/svg-icons/icons/person_add_24_regular.svg';
 import PersonDeleteIcon from '@fluentui/svg-icons/icons/person_delete_24_regular.svg';
 import PhoneCheckIcon from '@fluentui/svg-icons/icons/phone_checkmark_24_regular.svg';
 import PrintIcon from '@fluentui/svg-icons/icons/print_24_regular.svg';
+import RulerIcon from '@fluentui/svg-icons/icons/ruler_24_regular.svg';
 import SearchIcon from '@fluentui/svg-icons/icons/search_24_regular.svg';
 import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
 import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
@@ -54,6 +62,7 @@ import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
 import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
 import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
 import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
+import TextIcon from '@fluentui/svg-icons/icons/text_t_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
 import WarningIcon from '@fluentui/svg-icons/icons/warning_24_regular.svg';
 import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
@@ -61,16 +70,20 @@ import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
 export const ICONS = {
   add: AddIcon,
   alert: AlertIcon,
+  arrowAutofitWidth: ArrowAutofitWidthIcon,
+  arrowMove: ArrowMoveIcon,
   arrowRight: ArrowRightIcon,
   arrowSwap: ArrowSwapIcon,
   arrowSync: ArrowSyncIcon,
   arrowUndo: ArrowUndoIcon,
+  arrowUpRight: ArrowUpRightIcon,
   back: BackIcon,
   building: BuildingIcon,
   buildingFilled: BuildingFilledIcon,
   calendar: CalendarIcon,
   camera: CameraIcon,
   cameraAdd: CameraAddIcon,
+  caretDown: CaretDownIcon,
   checkCircle: CheckCircleIcon,
   chevronDown: ChevronDownIcon,
   chevronRight: ChevronRightIcon,
@@ -88,6 +101,8 @@ export const ICONS = {
   document: DocumentIcon,
   edit: EditIcon,
   error: ErrorIcon,
+  fullScreen: FullScreenIcon,
+  history: HistoryIcon,
   image: ImageIcon,
   imageOff: ImageOffIcon,
   info: InfoIcon,
@@ -99,6 +114,7 @@ export const ICONS = {
   mapFilled: MapFilledIcon,
   more: MoreIcon,
   numberSymbol: NumberSymbolIcon,
+  pentagon: PentagonIcon,
   people: PeopleIcon,
   peopleFilled: PeopleFilledIcon,
   person: PersonIcon,
@@ -108,6 +124,7 @@ export const ICONS = {
   print: PrintIcon,
   report: ReportIcon,
   reportFilled: ReportFilledIcon,
+  ruler: RulerIcon,
   search: SearchIcon,
   settings: SettingsIcon,
   share: ShareIcon,
@@ -115,6 +132,7 @@ export const ICONS = {
   signature: SignatureIcon,
   subtract: SubtractIcon,
   tap: TapIcon,
+  text: TextIcon,
   translate: TranslateIcon,
   warning: WarningIcon,
   zoomIn: ZoomInIcon,

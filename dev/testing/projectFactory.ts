@@ -30,6 +30,13 @@ const REQUIRED_FIELDS: { [Entity in FactoryEntity]: () => Partial<RecordOf<Entit
   unit: () => ({ kind: 'apartment', label: 'A-11' }),
   room: () => ({ name: 'Séjour' }),
   plan: () => ({ pdfKey: createId(), pageWidth: 1200, pageHeight: 800, importedAt: TIMESTAMP }),
+  annotation: () => ({
+    kind: 'arrow',
+    points: [
+      [0.25, 0.5],
+      [0.75, 0.5],
+    ],
+  }),
   defect: () => ({ title: 'Fissure', createdAt: TIMESTAMP }),
   photo: () => ({
     role: 'initial',
@@ -54,6 +61,7 @@ const PARENT_ENTITIES: Partial<Record<FactoryEntity, FactoryEntity[]>> = {
   unit: ['floor'],
   room: ['unit'],
   plan: ['floor'],
+  annotation: ['plan'],
   defect: ['room'],
   photo: ['defect'],
   fix_report: ['defect', 'contractor', 'photo'],

@@ -4,7 +4,13 @@ import contractors from './contractors.json';
 import defects from './defects.json';
 import members from './members.json';
 import photos from './photos.json';
+import planCanvas from './planCanvas.json';
+import planHistory from './planHistory.json';
+import planPosition from './planPosition.json';
+import planRevisions from './planRevisions.json';
 import plans from './plans.json';
+import planTools from './planTools.json';
+import planViewer from './planViewer.json';
 import projects from './projects.json';
 import reinspection from './reinspection.json';
 import reportPdf from './reportPdf.json';
@@ -19,7 +25,13 @@ export const it = {
   defects,
   members,
   photos,
+  planCanvas,
+  planHistory,
+  planPosition,
+  planRevisions,
   plans,
+  planTools,
+  planViewer,
   projects,
   reinspection,
   reportPdf,

@@ -1,18 +1,21 @@
-import { act, fireEventAsync, screen, waitFor } from '@testing-library/react-native';
+import { fireEventAsync, screen, waitFor } from '@testing-library/react-native';
 import { View } from 'react-native';
-import { State } from 'react-native-gesture-handler';
-import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { createPlan } from '@/dev/testing/planFactory';
+import {
+  doubleTapPlan,
+  layOutViewport,
+  longPressPlan,
+  panPlan,
+  pinchPlan,
+  tapPlan,
+  VIEWPORT_CENTER,
+} from '@/dev/testing/planGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 
 import { DefectFormPage } from '../defectForm/DefectFormPage';
-
-// The fitted 600 × 400 pt page covers x from 8 to 308 and y from 100 to 300.
-const VIEWPORT = { width: 316, height: 400 };
-const VIEWPORT_CENTER = { x: 158, y: 200 };
 
 let factory: ProjectFactory;
 let planId: string;
@@ -33,27 +36,8 @@ async function renderViewer(params = {}, adapters = createMemoryAdapters()) {
   return context;
 }
 
-function layOutViewport() {
-  return fireEventAsync(screen.getByTestId('PlanViewport'), 'layout', {
-    nativeEvent: { layout: VIEWPORT },
-  });
-}
-
-/** Also waits for the animation frame in which Reanimated reacts to the gesture. */
-function fireGesture(testId: string, events: object[]) {
-  return act(async () => {
-    const activeEvents = events.map((event) => ({ ...event, state: State.ACTIVE }));
-    fireGestureHandler(getByGestureTestId(testId), [{ state: State.BEGAN }, ...activeEvents]);
-    await new Promise(requestAnimationFrame);
-  });
-}
-
-function pinchPlan(scale: number, { x: focalX, y: focalY } = VIEWPORT_CENTER) {
-  return fireGesture('planPinch', [{ scale: 1 }, { scale, focalX, focalY }]);
-}
-
-async function longPressPlan(point: { x: number; y: number }) {
-  await fireGesture('planLongPress', [point]);
+async function openDefectForm(point: { x: number; y: number }) {
+  await longPressPlan(point);
   return screen.UNSAFE_queryByType(DefectFormPage)?.props;
 }
 
@@ -62,7 +46,7 @@ describe('long press', () => {
     const { id: unitId } = factory.createRecord('unit');
     const { adapters } = await renderViewer({ unitId });
 
-    const formParams = await longPressPlan({ x: 83, y: 250 });
+    const formParams = await openDefectForm({ x: 83, y: 250 });
 
     expect(formParams).toMatchObject({ unitId, position: { planId, x: 0.25, y: 0.75 } });
     expect(adapters.device.playHaptic).toHaveBeenCalledWith('impact');
@@ -71,12 +55,9 @@ describe('long press', () => {
   it('accounts for a preceding pinch and pan', async () => {
     await renderViewer();
     await pinchPlan(4, { x: 83, y: 250 });
-    await fireGesture('planPan', [
-      { translationX: 0, translationY: 0 },
-      { translationX: -300, translationY: 100 },
-    ]);
+    await panPlan({ x: 310, y: 100 }, { x: 10, y: 200 });
 
-    const formParams = await longPressPlan({ x: 83, y: 250 });
+    const formParams = await openDefectForm({ x: 83, y: 250 });
 
     expect(formParams.position).toEqual({ planId, x: 0.5, y: 0.625 });
   });
@@ -84,7 +65,7 @@ describe('long press', () => {
   it('does nothing outside the page', async () => {
     await renderViewer();
 
-    expect(await longPressPlan({ x: 158, y: 50 })).toBeUndefined();
+    expect(await openDefectForm({ x: 158, y: 50 })).toBeUndefined();
   });
 });
 
@@ -100,7 +81,7 @@ describe('markers', () => {
     factory.createRecord('defect', { planId, x: 0.55, y: 0.5, title: 'Tache' });
     await renderViewer();
 
-    await fireGesture('planTap', [{ x: 160, y: 200 }]);
+    await tapPlan({ x: 160, y: 200 });
 
     expect(screen.getByRole('button', { name: /Fissure/ })).toBeOnTheScreen();
   });
@@ -110,7 +91,7 @@ describe('markers', () => {
     factory.createRecord('defect', { planId, x: 0.9, y: 0.5 });
     await renderViewer();
 
-    await fireGesture('planDoubleTap', [VIEWPORT_CENTER]);
+    await doubleTapPlan(VIEWPORT_CENTER);
 
     await waitFor(() =>
       expect(screen.queryByLabelText('Défaut n° 2, Ouvert')).not.toBeOnTheScreen(),

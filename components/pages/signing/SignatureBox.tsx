@@ -6,7 +6,7 @@ import Svg from 'react-native-svg';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { COLORS } from '@/constants/theme';
-import type { Rectangle } from '@/domain/reportGeometry';
+import type { Rectangle } from '@/domain/planGeometry';
 import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/domain/signatures';
 import type { Signatory } from '@/types/records';
 

@@ -46,7 +46,7 @@ export function getReasonKey(errorCode: Schemas['ErrorCode'] | undefined): Parse
   return (errorCode && REASON_KEYS_BY_ERROR_CODE[errorCode]) ?? 'sync.reasons.other';
 }
 
-/** A photo is named after its defect, a plan after its floor, and a report after its scope. */
+/** A record without a name of its own is named after its defect, its floor or its scope. */
 function getRecordName(
   { entity, record }: EntityRecord,
   tables: ProjectTables,
@@ -69,6 +69,8 @@ function getRecordName(
       return quoteText(getRoomName(record, language));
     case 'plan':
       return findRecordName('floor', record.floorId, tables, language);
+    case 'annotation':
+      return findRecordName('plan', record.planId, tables, language);
     case 'defect':
       return `${formatDefectNumber(record)} ${quoteText(getDefectTitle(record, language))}`;
     case 'photo':

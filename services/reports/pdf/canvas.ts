@@ -24,8 +24,7 @@ import {
 } from 'pdf-lib/cjs';
 
 import { type ColorName, COLORS, type FontWeight } from '@/constants/theme';
-import type { Point } from '@/domain/planGeometry';
-import type { Rectangle } from '@/domain/reportGeometry';
+import type { Point, Rectangle } from '@/domain/planGeometry';
 import { parseHexColor } from '@/utils/colors';
 
 import type { Fonts } from './fonts';

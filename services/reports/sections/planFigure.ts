@@ -1,5 +1,5 @@
 import { getFloorLabel } from '@/domain/labels';
-import type { Rectangle } from '@/domain/reportGeometry';
+import type { Rectangle } from '@/domain/planGeometry';
 import type { MarkedPlan } from '@/domain/reportPlans';
 import { joinParts } from '@/utils/text';
 

@@ -1,5 +1,5 @@
 import { translateTerm } from '@/domain/catalogues/reportTerms';
-import type { Rectangle } from '@/domain/reportGeometry';
+import type { Rectangle } from '@/domain/planGeometry';
 import { listSignatories } from '@/domain/reports';
 import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/domain/signatures';
 import { i18n } from '@/locales';

@@ -1,16 +1,15 @@
 import type { ReactElement } from 'react';
 import { PixelRatio } from 'react-native';
 
-import { getPageSize, getPlanFile } from '@/domain/plans';
+import { getPageSize, getPlanFile, type PlanPage } from '@/domain/plans';
 import type { PlanRegion } from '@/domain/planViewport';
 import { cacheRegionFile } from '@/services/redux/thunks/plans';
-import type { Plan } from '@/types/records';
 
 import { PageBitmap } from './PageBitmap';
 import { useCacheFile } from './useCacheFile';
 
 interface RegionBitmapProps {
-  plan: Plan;
+  plan: PlanPage;
   region: PlanRegion;
   onLoad?(): void;
   onError(error: unknown): void;

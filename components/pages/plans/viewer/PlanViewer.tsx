@@ -10,14 +10,16 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectRow } from '@/components/pages/defects/DefectRow';
 import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
+import { findMarkerAtPoint, listVisibleMarkers } from '@/domain/planMarkers';
 import { listPlacedDefects } from '@/domain/plans';
 import { useDefectDetails, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
-import { FloatingPanel } from './FloatingPanel';
-import { LongPressHint } from './LongPressHint';
-import { PlanViewport } from './PlanViewport';
+import { FloatingPanel } from '../canvas/FloatingPanel';
+import { PanelMessage } from '../canvas/PanelMessage';
+import { PlanViewport } from '../canvas/PlanViewport';
+import { MarkerShapes } from '../markers/MarkerShapes';
 
 interface PlanViewerProps {
   plan: Plan;
@@ -40,7 +42,6 @@ export function PlanViewer({
   const { device } = useAdapters();
   const tables = useProjectTables(projectId);
   const [selectedDefectId, setSelectedDefectId] = useState(initialDefectId);
-  const [retryCount, setRetryCount] = useState(0);
 
   const placedDefects = useMemo(() => listPlacedDefects(tables, plan), [tables, plan]);
   const defectCount = placedDefects.length;
@@ -74,13 +75,20 @@ export function PlanViewer({
       hasBottomInset={false}
     >
       <PlanViewport
-        key={`${planId}-${retryCount}`}
         plan={plan}
-        placedDefects={placedDefects}
-        selectedDefect={selectedDefect}
-        onSelectDefect={setSelectedDefectId}
+        initialPositions={selectedDefect && [selectedDefect.position]}
+        renderOverlay={(view) => (
+          <MarkerShapes
+            placedDefects={placedDefects}
+            selectedDefectId={selectedDefectId}
+            view={view}
+          />
+        )}
+        onTap={({ view, point }) => {
+          const markers = listVisibleMarkers(placedDefects, view.page, view.region);
+          setSelectedDefectId(findMarkerAtPoint(markers, point)?.defect.id);
+        }}
         onLongPress={openDefectForm}
-        onRetry={() => setRetryCount(retryCount + 1)}
       >
         {selectedDetails && (
           <FloatingPanel>
@@ -89,7 +97,11 @@ export function PlanViewer({
         )}
         {defectCount === 0 && !isReadOnly && (
           <FloatingPanel>
-            <LongPressHint />
+            <PanelMessage
+              icon="tap"
+              title={t('planViewer.hint.title')}
+              message={t('planViewer.hint.message')}
+            />
           </FloatingPanel>
         )}
       </PlanViewport>

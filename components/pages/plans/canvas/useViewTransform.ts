@@ -8,12 +8,12 @@ import { readTransform, type SharedTransform } from './sharedTransform';
 
 /** Returns the live transform, and its value at the end of the last gesture or animation. */
 export function useViewTransform(
-  initialTransform: ViewTransform,
+  getInitialTransform: () => ViewTransform,
 ): [shared: SharedTransform, settledTransform: ViewTransform] {
-  const [settledTransform, setSettledTransform] = useState(initialTransform);
-  const scale = useSharedValue(initialTransform.scale);
-  const x = useSharedValue(initialTransform.x);
-  const y = useSharedValue(initialTransform.y);
+  const [settledTransform, setSettledTransform] = useState(getInitialTransform);
+  const scale = useSharedValue(settledTransform.scale);
+  const x = useSharedValue(settledTransform.x);
+  const y = useSharedValue(settledTransform.y);
   const isTouched = useSharedValue(false);
   const runningAnimationCount = useSharedValue(0);
   const shared = useMemo(

@@ -11,13 +11,27 @@ import type { Size } from '@/utils/size';
 import { PlanCanvas, type PlanCanvasProps } from './PlanCanvas';
 import { LoadingState } from '../LoadingState';
 
-interface PlanViewportProps extends Omit<PlanCanvasProps, 'viewport' | 'onError'> {
-  /** Must remount this component. */
-  onRetry(): void;
+type PlanViewportProps = Omit<PlanCanvasProps, 'viewport' | 'onError'>;
+
+/**
+ * Fills its parent with the canvas, or with the reason why the plan cannot be drawn. Another plan
+ * file or size resets the zoom and remounts `children`.
+ */
+export function PlanViewport(props: PlanViewportProps): ReactElement {
+  const [retryCount, setRetryCount] = useState(0);
+  return (
+    <PlanLoader
+      key={`${props.plan.pdfKey}-${retryCount}`}
+      {...props}
+      onRetry={() => setRetryCount(retryCount + 1)}
+    />
+  );
 }
 
-/** Fills its parent with the canvas, or with the reason why the plan cannot be drawn. */
-export function PlanViewport({ onRetry, ...canvasProps }: PlanViewportProps): ReactElement {
+function PlanLoader({
+  onRetry,
+  ...canvasProps
+}: PlanViewportProps & { onRetry(): void }): ReactElement {
   const { t } = useTranslation();
   const { status } = useFileUri(getPlanFile(canvasProps.plan));
   const [viewport, setViewport] = useState<Size>();
@@ -34,8 +48,8 @@ export function PlanViewport({ onRetry, ...canvasProps }: PlanViewportProps): Re
     return (
       <EmptyState
         illustration="plan"
-        title={t(`plans.viewer.${failure}.title`)}
-        message={t(`plans.viewer.${failure}.message`)}
+        title={t(`planCanvas.${failure}.title`)}
+        message={t(`planCanvas.${failure}.message`)}
       >
         <Button label={t('common.retry')} variant="secondary" onPress={onRetry} />
       </EmptyState>
@@ -51,7 +65,7 @@ export function PlanViewport({ onRetry, ...canvasProps }: PlanViewportProps): Re
           onError={() => setHasRenderError(true)}
         />
       ) : (
-        <LoadingState message={t('plans.viewer.loading')} />
+        <LoadingState message={t('planCanvas.loading')} />
       )}
     </View>
   );

@@ -3,15 +3,15 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { showToast } from '@/components/common/toast';
+import type { PlanPage } from '@/domain/plans';
 import { getRegionKey, type PlanRegion } from '@/domain/planViewport';
-import type { Plan } from '@/types/records';
 
 import { Layer } from './Layer';
 import type { SharedTransform } from './sharedTransform';
 import { RegionBitmap } from '../rendering/RegionBitmap';
 
 interface DetailLayersProps {
-  plan: Plan;
+  plan: PlanPage;
   visibleRegion: PlanRegion;
   shared: SharedTransform;
 }
@@ -36,7 +36,7 @@ export function DetailLayers({ plan, visibleRegion, shared }: DetailLayersProps)
   }
 
   function handleError(region: PlanRegion): void {
-    showToast('error', t('plans.viewer.detailError'));
+    showToast('error', t('planCanvas.detailError'));
     completeRender(region);
   }
 

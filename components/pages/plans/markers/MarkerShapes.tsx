@@ -1,32 +1,29 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import Svg, { G } from 'react-native-svg';
+import { G } from 'react-native-svg';
 
 import { DefectMarkerShape, getMarkerLabel } from '@/components/pages/defects/DefectMarker';
 import { formatDefectNumber } from '@/domain/defects';
 import { listVisibleMarkers } from '@/domain/planMarkers';
 import type { PlacedDefect } from '@/domain/plans';
-import type { PlanRegion } from '@/domain/planViewport';
-import type { Size } from '@/utils/size';
+import type { PlanView } from '@/domain/planViewport';
 
 const SELECTED_MARKER_SCALE = 1.3;
 // react-native-svg reads `accessible` only on iOS.
 const ACCESSIBILITY_PROPS = Platform.select({ ios: { accessible: true } });
 
-interface MarkerOverlayProps {
+interface MarkerShapesProps {
   placedDefects: PlacedDefect[];
-  selectedDefectId: string | undefined;
-  page: Size;
-  region: PlanRegion;
+  selectedDefectId?: string;
+  view: PlanView;
 }
 
-export function MarkerOverlay({
+export function MarkerShapes({
   placedDefects,
   selectedDefectId,
-  page,
-  region,
-}: MarkerOverlayProps): ReactElement {
+  view: { page, region },
+}: MarkerShapesProps): ReactElement {
   const { t } = useTranslation();
   const markers = listVisibleMarkers(placedDefects, page, region)
     .map((marker) => ({
@@ -37,7 +34,7 @@ export function MarkerOverlay({
     .sort((left, right) => left.scale - right.scale);
 
   return (
-    <Svg width={region.width} height={region.height}>
+    <>
       {markers.map(({ defect, x, y, scale }) => (
         <G
           key={defect.id}
@@ -48,6 +45,6 @@ export function MarkerOverlay({
           <DefectMarkerShape text={formatDefectNumber(defect)} status={defect.status} x={0} y={0} />
         </G>
       ))}
-    </Svg>
+    </>
   );
 }

@@ -11,6 +11,7 @@ import {
   type ViewTransform,
 } from '@/domain/planViewport';
 
+import { endDrag, type HandleDrag, startDrag, updateDrag } from './handleDrag';
 import {
   animateTransform,
   cancelAnimations,
@@ -27,31 +28,48 @@ const TAP_MAX_DISTANCE = 24;
 /** Runs on the JavaScript thread, with the transform at the time of the touch. */
 export type PressHandler = (point: Point, transform: ViewTransform) => void;
 
-/** The callbacks below are worklets: they capture only shared values and the constant `layout`. */
+interface GestureOptions {
+  drag: HandleDrag;
+  onTap: PressHandler;
+  onLongPress: PressHandler;
+  isLongPressEnabled: boolean;
+}
+
+/** The callbacks below are worklets: they capture only shared values and constants. */
 export function createPlanGesture(
   layout: ViewerLayout,
   shared: SharedTransform,
-  onTap: PressHandler,
-  onLongPress: PressHandler,
+  { drag, onTap, onLongPress, isLongPressEnabled }: GestureOptions,
 ): ComposedGesture {
   const pan = Gesture.Pan()
     .withTestId('planPan')
     // Android otherwise follows the last finger, and not the pinch's focal point.
     .averageTouches(true)
-    .onBegin(() => {
+    .onBegin(({ x, y }) => {
       shared.isTouched.set(true);
       cancelAnimations(shared);
+      startDrag(drag, layout.page, readTransform(shared), { x, y });
     })
-    .onChange(({ changeX, changeY }) => {
+    .onChange(({ changeX, changeY, numberOfPointers }) => {
+      // A pinch can start with one finger on a grip.
+      if (numberOfPointers > 1) endDrag(drag);
       const { scale, x, y } = readTransform(shared);
-      writeTransform(shared, clampOffset(layout, { scale, x: x + changeX, y: y + changeY }));
+      if (drag.touchedHandle.get()) {
+        updateDrag(drag, layout.page, scale, { x: changeX, y: changeY });
+      } else {
+        writeTransform(shared, clampOffset(layout, { scale, x: x + changeX, y: y + changeY }));
+      }
     })
     .onEnd(({ velocityX, velocityY }) => {
+      if (drag.touchedHandle.get()) return;
       const ranges = getPanRanges(layout, shared.scale.get());
       startMomentum(shared, 'x', velocityX, ranges.x);
       startMomentum(shared, 'y', velocityY, ranges.y);
     })
-    .onFinalize(() => shared.isTouched.set(false));
+    .onFinalize(() => {
+      endDrag(drag);
+      shared.isTouched.set(false);
+    });
 
   const pinch = Gesture.Pinch()
     .withTestId('planPinch')
@@ -76,6 +94,7 @@ export function createPlanGesture(
 
   const longPress = Gesture.LongPress()
     .withTestId('planLongPress')
+    .enabled(isLongPressEnabled)
     .minDuration(LONG_PRESS_DURATION_MS)
     .onStart(({ x, y }) => scheduleOnRN(onLongPress, { x, y }, readTransform(shared)));
 

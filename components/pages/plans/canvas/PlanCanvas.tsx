@@ -1,0 +1,136 @@
+import {
+  type PropsWithChildren,
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+  useImperativeHandle,
+  useMemo,
+  useState,
+} from 'react';
+import { useTranslation } from 'react-i18next';
+import { PixelRatio, StyleSheet, View } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
+import Svg from 'react-native-svg';
+import { scheduleOnUI } from 'react-native-worklets';
+
+import { COLORS } from '@/constants/theme';
+import type { Point } from '@/domain/planGeometry';
+import type { PlanPage } from '@/domain/plans';
+import {
+  getFitTransform,
+  getFrameTransform,
+  getRegionKey,
+  getWholePageRegion,
+  type PlanView,
+  type ViewTransform,
+} from '@/domain/planViewport';
+import type { Size } from '@/utils/size';
+
+import { DetailLayers } from './DetailLayers';
+import { DragHandle } from './DragHandle';
+import { FitButton } from './FitButton';
+import { Layer } from './Layer';
+import { animateTransform } from './sharedTransform';
+import { type PlanInteractions, usePlanGesture } from './usePlanGesture';
+import { useViewTransform } from './useViewTransform';
+import { LoadingState } from '../LoadingState';
+import { RegionBitmap } from '../rendering/RegionBitmap';
+
+const BASE_LAYER_PIXELS = 2048;
+
+export interface PlanCanvasRef {
+  animateView(transform: ViewTransform): void;
+}
+
+export interface PlanCanvasProps extends PlanInteractions, PropsWithChildren {
+  ref?: Ref<PlanCanvasRef>;
+  plan: PlanPage;
+  viewport: Size;
+  /** The canvas opens zoomed on these page positions, or else on the whole page. */
+  initialPositions?: Point[];
+  /** Returns SVG content in view units. `view` keeps its identity until a gesture ends. */
+  renderOverlay(view: PlanView): ReactNode;
+  onError(): void;
+}
+
+/**
+ * The zoomable plan with its overlay. `children` float above it once it is drawn.
+ * Another `plan` or `viewport` needs another `key`.
+ */
+export function PlanCanvas({
+  ref,
+  plan,
+  viewport,
+  initialPositions = [],
+  renderOverlay,
+  onError,
+  children,
+  ...interactions
+}: PlanCanvasProps): ReactElement {
+  const { pageWidth, pageHeight } = plan;
+  const { handles } = interactions;
+  const { t } = useTranslation();
+  const [isLoaded, setIsLoaded] = useState(false);
+  const page = useMemo(() => ({ width: pageWidth, height: pageHeight }), [pageWidth, pageHeight]);
+  const layout = useMemo(() => ({ page, viewport }), [page, viewport]);
+  const [shared, settledTransform] = useViewTransform(() =>
+    getFrameTransform(layout, initialPositions),
+  );
+  const [gesture, drag] = usePlanGesture(layout, shared, interactions);
+  const view = useMemo(
+    () => ({ page, region: { ...settledTransform, ...viewport } }),
+    [page, settledTransform, viewport],
+  );
+  const baseRegion = getWholePageRegion(page, BASE_LAYER_PIXELS / PixelRatio.get());
+  const fitTransform = getFitTransform(layout);
+
+  function animateView(transform: ViewTransform): void {
+    scheduleOnUI(animateTransform, shared, transform);
+  }
+
+  useImperativeHandle(ref, () => ({ animateView }));
+
+  return (
+    <>
+      <GestureDetector gesture={gesture}>
+        <View style={styles.canvas}>
+          <Layer region={baseRegion} shared={shared}>
+            <View accessible role="img" aria-label={t('planCanvas.label')}>
+              <RegionBitmap
+                plan={plan}
+                region={baseRegion}
+                onLoad={() => setIsLoaded(true)}
+                onError={onError}
+              />
+            </View>
+          </Layer>
+          {isLoaded && (
+            <>
+              <DetailLayers plan={plan} visibleRegion={view.region} shared={shared} />
+              <View style={[StyleSheet.absoluteFill, styles.overlay]}>
+                <Layer key={getRegionKey(view.region)} region={view.region} shared={shared}>
+                  <Svg {...viewport}>{renderOverlay(view)}</Svg>
+                </Layer>
+              </View>
+              {handles?.positions.map((position, index) => (
+                <DragHandle key={index} {...{ index, position, page, shared, drag }}>
+                  {handles.renderTarget?.(index)}
+                </DragHandle>
+              ))}
+            </>
+          )}
+        </View>
+      </GestureDetector>
+      {isLoaded && settledTransform.scale > fitTransform.scale && (
+        <FitButton onPress={() => animateView(fitTransform)} />
+      )}
+      {isLoaded ? children : <LoadingState message={t('planCanvas.loading')} />}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  canvas: { flex: 1, overflow: 'hidden', backgroundColor: COLORS.divider },
+  // A shape can unmount during a drag, so it must not be the touch's target.
+  overlay: { pointerEvents: 'none' },
+});

@@ -1,0 +1,63 @@
+import { useMemo } from 'react';
+import type { ComposedGesture } from 'react-native-gesture-handler';
+import useLatestCallback from 'use-latest-callback';
+
+import type { Point } from '@/domain/planGeometry';
+import {
+  findPagePosition,
+  type PlanView,
+  type ViewerLayout,
+  type ViewTransform,
+} from '@/domain/planViewport';
+
+import { type HandleDrag, type PlanHandles, useHandleDrag } from './handleDrag';
+import { createPlanGesture } from './planGesture';
+import type { SharedTransform } from './sharedTransform';
+
+export interface PlanTap {
+  /** The view at the time of the tap. */
+  view: PlanView;
+  /** In view units. */
+  point: Point;
+  /** From 0 to 1 on the page; `null` outside it. */
+  position: Point | null;
+}
+
+export interface PlanInteractions {
+  onTap?(tap: PlanTap): void;
+  /** Called only on the page, and not while there are `handles`. */
+  onLongPress?(position: Point): void;
+  handles?: PlanHandles;
+}
+
+export function usePlanGesture(
+  layout: ViewerLayout,
+  shared: SharedTransform,
+  { onTap, onLongPress, handles }: PlanInteractions,
+): [gesture: ComposedGesture, drag: HandleDrag] {
+  const { page, viewport } = layout;
+  const drag = useHandleDrag(handles);
+  // A long press would cancel the drag of a finger that first rests on a grip.
+  const isLongPressEnabled = onLongPress !== undefined && handles === undefined;
+
+  const handleTap = useLatestCallback((point: Point, transform: ViewTransform) => {
+    const view = { page, region: { ...transform, ...viewport } };
+    onTap?.({ view, point, position: findPagePosition(page, transform, point) });
+  });
+  const handleLongPress = useLatestCallback((point: Point, transform: ViewTransform) => {
+    const position = findPagePosition(page, transform, point);
+    if (position) onLongPress?.(position);
+  });
+
+  const gesture = useMemo(
+    () =>
+      createPlanGesture(layout, shared, {
+        drag,
+        onTap: handleTap,
+        onLongPress: handleLongPress,
+        isLongPressEnabled,
+      }),
+    [layout, shared, drag, handleTap, handleLongPress, isLongPressEnabled],
+  );
+  return [gesture, drag];
+}

@@ -46,7 +46,7 @@ import MapFilledIcon from '@fluentui/svg-icons/icons/map_24_filled.svg';
 import MapIcon from '@fluentui/svg-icons/icons/map_24_regular.svg';
 import MoreIcon from '@fluentui/svg-icons/icons/more_vertical_24_regular.svg';
 import NumberSymbolIcon from '@fluentui/svg-icons/icons/number_symbol_24_regular.svg';
-import PentagonIcon from '@fluentui/svg-icons/icons/pentagon_24_regular.svg';
+import PentagonIcon from '@fluentui/svg-icons/icons/pentagon_32_regular.svg';
 import PeopleFilledIcon from '@fluentui/svg-icons/icons/people_team_24_filled.svg';
 import PeopleIcon from '@fluentui/svg-icons/icons/people_team_24_regular.svg';
 import PersonIcon from '@fluentui/svg-icons/icons/person_24_regular.svg';

@@ -13,6 +13,10 @@ export function loadFileUri(file: FileReference): AppThunk<Promise<string>> {
   };
 }
 
+export function hasLocalFile(file: FileReference): AppThunk<Promise<boolean>> {
+  return (_dispatch, _getState, services) => services.getWorkspace().fileStore.hasFile(file);
+}
+
 export function storeDraftPhoto(
   projectId: string,
   sourceUri: string,

@@ -4,7 +4,13 @@ import type { Size } from '@/utils/size';
 
 import { buildCreation, isConfirmed } from './changes';
 import { getPosition } from './defects';
-import { invertTransform, type Point, transformPoint } from './planGeometry';
+import {
+  IDENTITY_TRANSFORM,
+  invertTransform,
+  isOnPage,
+  type Point,
+  transformPoint,
+} from './planGeometry';
 
 export interface PlacedDefect {
   defect: Defect;
@@ -12,8 +18,19 @@ export interface PlacedDefect {
   position: Point;
 }
 
+export interface DefectPlacement {
+  placedDefects: PlacedDefect[];
+  /** Placed on another revision, in a part of the drawing that this page does not show. */
+  offPageDefects: Defect[];
+}
+
+export type PlanFields = Omit<WritableFields['plan'], 'importedAt'>;
+
 /** What drawing a plan requires. An imported page has it before its record is saved. */
 export type PlanPage = Pick<Plan, 'projectId' | 'pdfKey' | 'pageWidth' | 'pageHeight'>;
+
+/** What mapping a position to a plan requires. A revision under review has it before it is saved. */
+type CoordinateSystem = Pick<Plan, 'floorId' | 'alignmentTransform'>;
 
 export function getPlanFile({ projectId, pdfKey }: PlanPage): FileReference {
   return { projectId, key: pdfKey, format: 'pdf' };
@@ -23,19 +40,25 @@ export function getPageSize({ pageWidth, pageHeight }: PlanPage): Size {
   return { width: pageWidth, height: pageHeight };
 }
 
-function compareRevisions({ revision: left }: Plan, { revision: right }: Plan): number {
-  return left.length - right.length || left.localeCompare(right, 'en');
+/** An import that the server has not confirmed supersedes the confirmed revisions. */
+function compareRevisions(left: Plan, right: Plan): number {
+  return (
+    Number(isConfirmed(right)) - Number(isConfirmed(left)) ||
+    Number(left.isCurrent) - Number(right.isCurrent) ||
+    left.revision.length - right.revision.length ||
+    left.revision.localeCompare(right.revision, 'en')
+  );
 }
 
-/** An import that the server has not confirmed supersedes the confirmed revisions. */
-export function findCurrentPlan(tables: ProjectTables, floorId: string): Plan | undefined {
-  const plans = Object.values(tables.plan)
+/** Returns the plans of a floor, newest first. */
+export function listRevisions(tables: ProjectTables, floorId: string): Plan[] {
+  return Object.values(tables.plan)
     .filter((plan) => plan.floorId === floorId)
     .sort((left, right) => compareRevisions(right, left));
-  // Between two pages of a pull, no revision may have `isCurrent`.
-  return (
-    plans.find((plan) => !isConfirmed(plan)) ?? plans.find((plan) => plan.isCurrent) ?? plans[0]
-  );
+}
+
+export function findCurrentPlan(tables: ProjectTables, floorId: string): Plan | undefined {
+  return listRevisions(tables, floorId)[0];
 }
 
 /** Counts from A to Z, then AA, AB and so on. The empty `revision` precedes A. */
@@ -51,40 +74,64 @@ export function getNextRevision(tables: ProjectTables, floorId: string): string 
   return incrementRevision(findCurrentPlan(tables, floorId)?.revision ?? '');
 }
 
+/** Without an `alignmentTransform` in `fields`, markers keep their positions on the current plan. */
 export function buildPlanCreation(
   tables: ProjectTables,
   projectId: string,
-  fields: Omit<WritableFields['plan'], 'importedAt'>,
+  fields: PlanFields,
 ): RecordChange {
+  const alignmentTransform =
+    findCurrentPlan(tables, fields.floorId)?.alignmentTransform ?? IDENTITY_TRANSFORM;
   return buildCreation(
     'plan',
     projectId,
-    { ...fields, importedAt: new Date().toISOString() },
+    { alignmentTransform, ...fields, importedAt: new Date().toISOString() },
     { revision: getNextRevision(tables, fields.floorId) },
   );
 }
 
-/** Returns where `position` lies on `targetPlan`, or `null` when it is on another floor's plan. */
+/** Returns where `position` lies on `targetPlan`; `null` on another floor or outside the page. */
 export function mapPositionToPlan(
   tables: ProjectTables,
   { planId, x, y }: PlanPosition,
-  targetPlan: Plan,
+  targetPlan: CoordinateSystem,
 ): Point | null {
-  if (planId === targetPlan.id) return { x, y };
   const sourcePlan = tables.plan[planId];
   if (sourcePlan?.floorId !== targetPlan.floorId) return null;
 
-  const firstRevisionPosition = transformPoint({ x, y }, sourcePlan.alignmentTransform);
-  return transformPoint(firstRevisionPosition, invertTransform(targetPlan.alignmentTransform));
+  const sourceTransform = sourcePlan.alignmentTransform;
+  const targetTransform = targetPlan.alignmentTransform;
+  // The rounding errors of a round trip could move a position on the page's edge outside it.
+  if (sourceTransform.every((value, index) => value === targetTransform[index])) return { x, y };
+
+  const firstRevisionPosition = transformPoint({ x, y }, sourceTransform);
+  const position = transformPoint(firstRevisionPosition, invertTransform(targetTransform));
+  return isOnPage(position) ? position : null;
 }
 
-/** Returns the defects placed on any revision of the floor of `plan`, by ascending number. */
+/** Maps those of `defects` that lie on any revision of the floor to `plan`, keeping their order. */
+export function placeDefects(
+  tables: ProjectTables,
+  plan: CoordinateSystem,
+  defects = Object.values(tables.defect).sort((left, right) => left.number - right.number),
+): DefectPlacement {
+  const placement: DefectPlacement = { placedDefects: [], offPageDefects: [] };
+  for (const defect of defects) {
+    const storedPosition = getPosition(defect);
+    if (!storedPosition || tables.plan[storedPosition.planId]?.floorId !== plan.floorId) continue;
+    const position = mapPositionToPlan(tables, storedPosition, plan);
+    if (position) placement.placedDefects.push({ defect, position });
+    else placement.offPageDefects.push(defect);
+  }
+  return placement;
+}
+
+/** Returns the floor's defects that lie on the page of `plan`, by ascending number. */
 export function listPlacedDefects(tables: ProjectTables, plan: Plan): PlacedDefect[] {
-  return Object.values(tables.defect)
-    .flatMap((defect) => {
-      const storedPosition = getPosition(defect);
-      const position = storedPosition && mapPositionToPlan(tables, storedPosition, plan);
-      return position ? [{ defect, position }] : [];
-    })
-    .sort((left, right) => left.defect.number - right.defect.number);
+  return placeDefects(tables, plan).placedDefects;
+}
+
+/** Returns the floor's defects that an alignment puts outside `plan`, by ascending number. */
+export function listOffPageDefects(tables: ProjectTables, plan: Plan): Defect[] {
+  return placeDefects(tables, plan).offPageDefects;
 }

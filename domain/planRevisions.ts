@@ -1,0 +1,134 @@
+import type { Annotation, Plan, ProjectTables } from '@/types/records';
+import type { RecordChange } from '@/types/sync';
+
+import { buildCreation } from './changes';
+import {
+  type Alignment,
+  getMagnification,
+  getSimilarityTransform,
+  type PageMapping,
+} from './planAlignment';
+import {
+  type AffineTransform,
+  composeTransforms,
+  IDENTITY_TRANSFORM,
+  invertTransform,
+  isOnPage,
+  transformPoint,
+} from './planGeometry';
+import { buildPlanCreation, getPageSize, type PlanFields, type PlanPage } from './plans';
+
+/** ISO paper sizes are rounded to millimetres, so their proportions differ by up to 0.15%. */
+const FORMAT_TOLERANCE = 0.002;
+
+/** The outcome of the review of a new revision. */
+export interface RevisionDecision {
+  /** The revision that was compared, which a colleague's import may since have superseded. */
+  previousPlanId: string;
+  alignment: Alignment | null;
+  /** Whether the scale and the annotations are copied. Markers follow `alignment` either way. */
+  shouldCarryOver: boolean;
+}
+
+/** What a new revision can take from the previous one. */
+export interface CarryOver extends Pick<Plan, 'alignmentTransform' | 'scaleMetresPerUnit'> {
+  /** From the previous revision to the new one. */
+  mapping: PageMapping;
+  /** The previous revision's annotations, with their points on the new page. */
+  annotations: Annotation[];
+  /** These are left out, since cutting one at the edge would change its value. */
+  offPageAnnotationCount: number;
+}
+
+export type FormatChange = 'size' | 'proportions';
+
+export function findFormatChange(previousPage: PlanPage, nextPage: PlanPage): FormatChange | null {
+  const widthRatio = nextPage.pageWidth / previousPage.pageWidth;
+  const heightRatio = nextPage.pageHeight / previousPage.pageHeight;
+  if (Math.abs(widthRatio / heightRatio - 1) > FORMAT_TOLERANCE) return 'proportions';
+  return Math.abs(widthRatio - 1) > FORMAT_TOLERANCE ? 'size' : null;
+}
+
+/** Returns `null` when a point leaves the page. */
+function transformAnnotation(
+  annotation: Annotation,
+  transform: AffineTransform,
+): Annotation | null {
+  const positions = annotation.points.map(([x, y]) => transformPoint({ x, y }, transform));
+  if (!positions.every(isOnPage)) return null;
+  return { ...annotation, points: positions.map(({ x, y }) => [x, y]) };
+}
+
+/** Without `alignment`, everything keeps its position from 0 to 1. */
+export function getCarryOver(
+  tables: ProjectTables,
+  previousPlan: Plan,
+  nextPage: PlanPage,
+  alignment: Alignment | null,
+): CarryOver {
+  const sourcePage = getPageSize(previousPlan);
+  const targetPage = getPageSize(nextPage);
+  const transform = alignment
+    ? getSimilarityTransform(sourcePage, targetPage, alignment)
+    : IDENTITY_TRANSFORM;
+  const mapping = { sourcePage, targetPage, transform };
+
+  // A drawing that is stretched along one axis has no single scale.
+  const isStretched = !alignment && findFormatChange(previousPlan, nextPage) === 'proportions';
+  const previousScale = previousPlan.scaleMetresPerUnit;
+  const previousAnnotations = Object.values(tables.annotation).filter(
+    ({ planId }) => planId === previousPlan.id,
+  );
+  const annotations = previousAnnotations.flatMap(
+    (annotation) => transformAnnotation(annotation, transform) ?? [],
+  );
+
+  return {
+    mapping,
+    alignmentTransform: composeTransforms(
+      invertTransform(transform),
+      previousPlan.alignmentTransform,
+    ),
+    scaleMetresPerUnit:
+      previousScale === null || isStretched ? null : previousScale / getMagnification(mapping),
+    annotations,
+    offPageAnnotationCount: previousAnnotations.length - annotations.length,
+  };
+}
+
+/** Builds the creation of a plan, followed by those of the annotations that it takes over. */
+export function buildPlanImport(
+  tables: ProjectTables,
+  projectId: string,
+  fields: PlanFields,
+  decision?: RevisionDecision,
+): RecordChange[] {
+  const previousPlan = decision && tables.plan[decision.previousPlanId];
+  if (!decision || !previousPlan) return [buildPlanCreation(tables, projectId, fields)];
+
+  const { alignmentTransform, scaleMetresPerUnit, annotations } = getCarryOver(
+    tables,
+    previousPlan,
+    { ...fields, projectId },
+    decision.alignment,
+  );
+  if (!decision.shouldCarryOver) {
+    return [buildPlanCreation(tables, projectId, { ...fields, alignmentTransform })];
+  }
+
+  const planCreation = buildPlanCreation(tables, projectId, {
+    ...fields,
+    alignmentTransform,
+    scaleMetresPerUnit,
+  });
+  const annotationCreations = annotations.map(({ kind, points, text, value }) =>
+    buildCreation('annotation', projectId, {
+      planId: planCreation.entityId,
+      kind,
+      points,
+      text,
+      value: scaleMetresPerUnit && value,
+    }),
+  );
+  return [planCreation, ...annotationCreations];
+}

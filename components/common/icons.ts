@@ -13,6 +13,7 @@ import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg'
 import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
 import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
 import CaretDownIcon from '@fluentui/svg-icons/icons/caret_down_24_filled.svg';
+import CheckIcon from '@fluentui/svg-icons/icons/checkmark_12_filled.svg';
 import CheckCircleIcon from '@fluentui/svg-icons/icons/checkmark_circle_24_regular.svg';
 import ChevronDownIcon from '@fluentui/svg-icons/icons/chevron_down_24_regular.svg';
 import BackIcon from '@fluentui/svg-icons/icons/chevron_left_24_regular.svg';
@@ -33,6 +34,7 @@ import ReportFilledIcon from '@fluentui/svg-icons/icons/document_edit_24_filled.
 import ReportIcon from '@fluentui/svg-icons/icons/document_edit_24_regular.svg';
 import EditIcon from '@fluentui/svg-icons/icons/edit_24_regular.svg';
 import ErrorIcon from '@fluentui/svg-icons/icons/error_circle_24_regular.svg';
+import FilterIcon from '@fluentui/svg-icons/icons/filter_24_regular.svg';
 import FullScreenIcon from '@fluentui/svg-icons/icons/full_screen_maximize_24_regular.svg';
 import HistoryIcon from '@fluentui/svg-icons/icons/history_24_regular.svg';
 import ImageIcon from '@fluentui/svg-icons/icons/image_24_regular.svg';
@@ -62,6 +64,7 @@ import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
 import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
 import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
 import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
+import ListIcon from '@fluentui/svg-icons/icons/text_bullet_list_ltr_24_regular.svg';
 import TextIcon from '@fluentui/svg-icons/icons/text_t_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
 import WarningIcon from '@fluentui/svg-icons/icons/warning_24_regular.svg';
@@ -84,6 +87,7 @@ export const ICONS = {
   camera: CameraIcon,
   cameraAdd: CameraAddIcon,
   caretDown: CaretDownIcon,
+  check: CheckIcon,
   checkCircle: CheckCircleIcon,
   chevronDown: ChevronDownIcon,
   chevronRight: ChevronRightIcon,
@@ -101,12 +105,14 @@ export const ICONS = {
   document: DocumentIcon,
   edit: EditIcon,
   error: ErrorIcon,
+  filter: FilterIcon,
   fullScreen: FullScreenIcon,
   history: HistoryIcon,
   image: ImageIcon,
   imageOff: ImageOffIcon,
   info: InfoIcon,
   key: KeyIcon,
+  list: ListIcon,
   location: LocationIcon,
   lock: LockIcon,
   mail: MailIcon,

@@ -7,17 +7,11 @@ import Svg, { G, Rect, Text as SvgText } from 'react-native-svg';
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
 import { COLORS, FONTS, SIZES } from '@/constants/theme';
 import { formatDefectNumber } from '@/domain/defects';
+import { getMarkerWidth, MARKER_OUTLINE_WIDTH, MARKER_RING_OUTSET } from '@/domain/markerGeometry';
 import type { Defect, DefectStatus } from '@/types/records';
 
 const FONT_SIZE = 12;
-const DIGIT_WIDTH = 7;
 const BASELINE_OFFSET = 4.3;
-const OUTLINE_WIDTH = 2;
-const RING_OUTSET = 4.5;
-
-function getMarkerWidth(text: string): number {
-  return Math.max(SIZES.marker, text.length * DIGIT_WIDTH + 8);
-}
 
 export function getMarkerLabel(defect: Defect, t: TFunction): string {
   return t('defects.marker', {
@@ -54,8 +48,8 @@ export function DefectMarkerShape({ text, status, x, y }: DefectMarkerShapeProps
 
   return (
     <G>
-      {hasRing && renderLayer(RING_OUTSET, COLORS[markerColor])}
-      {renderLayer(OUTLINE_WIDTH, COLORS.surface)}
+      {hasRing && renderLayer(MARKER_RING_OUTSET, COLORS[markerColor])}
+      {renderLayer(MARKER_OUTLINE_WIDTH, COLORS.surface)}
       {renderLayer(0, COLORS[markerColor])}
       <SvgText
         x={x}
@@ -74,8 +68,8 @@ export function DefectMarkerShape({ text, status, x, y }: DefectMarkerShapeProps
 export function DefectMarker({ defect }: { defect: Defect }): ReactElement {
   const { t } = useTranslation();
   const text = formatDefectNumber(defect);
-  const width = getMarkerWidth(text) + 2 * RING_OUTSET;
-  const height = SIZES.marker + 2 * RING_OUTSET;
+  const width = getMarkerWidth(text) + 2 * MARKER_RING_OUTSET;
+  const height = SIZES.marker + 2 * MARKER_RING_OUTSET;
 
   return (
     <View accessible role="img" aria-label={getMarkerLabel(defect, t)}>

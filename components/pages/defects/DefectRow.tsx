@@ -19,17 +19,29 @@ interface DefectRowProps {
 }
 
 /** A defect's summary, which opens its screen. */
-export function DefectRow({ details, showsLocation = false }: DefectRowProps): ReactElement {
+export function DefectRow(props: DefectRowProps): ReactElement {
   const navigation = useStackNavigation();
+  const { id: defectId, projectId } = props.details.defect;
+  return (
+    <DefectSummary
+      {...props}
+      onPress={() => navigation.navigate('Defect', { projectId, defectId })}
+    />
+  );
+}
+
+/** Needs no navigator, so it also works in a sheet. */
+export function DefectSummary({
+  details,
+  showsLocation = false,
+  onPress,
+}: DefectRowProps & { onPress(): void }): ReactElement {
   const texts = useDefectTexts(details);
-  const { id: defectId, projectId } = details.defect;
+  const { projectId } = details.defect;
   const [photo] = listPhotos(details, 'initial');
 
   return (
-    <Touchable
-      onPress={() => navigation.navigate('Defect', { projectId, defectId })}
-      style={styles.row}
-    >
+    <Touchable onPress={() => onPress()} style={styles.row}>
       {photo && (
         <StoredImage projectId={projectId} fileKey={photo.thumbnailKey} style={styles.thumbnail} />
       )}

@@ -1,5 +1,5 @@
 import type { PropsWithChildren, ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { type LayoutChangeEvent, StyleSheet } from 'react-native';
 import Animated, { FadeInDown } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -7,12 +7,24 @@ import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
 
 const ENTERING_ANIMATION = FadeInDown.duration(180);
 
+interface FloatingPanelProps extends PropsWithChildren {
+  /** Reports the panel's top edge, in view units. */
+  onLayout?(top: number): void;
+}
+
 /** A card above the bottom edge of the plan. */
-export function FloatingPanel({ children }: PropsWithChildren): ReactElement {
+export function FloatingPanel({ onLayout, children }: FloatingPanelProps): ReactElement {
   const insets = useSafeAreaInsets();
+
+  function handleLayout({ nativeEvent: { layout } }: LayoutChangeEvent): void {
+    // A hidden screen can report an empty layout.
+    if (layout.height > 0) onLayout?.(layout.y);
+  }
+
   return (
     <Animated.View
       entering={ENTERING_ANIMATION}
+      onLayout={handleLayout}
       style={[styles.panel, { bottom: insets.bottom + SPACING.lg }]}
     >
       {children}

@@ -30,7 +30,7 @@ import { DetailLayers } from './DetailLayers';
 import { DragHandle } from './DragHandle';
 import { FitButton } from './FitButton';
 import { Layer } from './Layer';
-import { animateTransform } from './sharedTransform';
+import { animateTransform, cancelAnimations, writeTransform } from './sharedTransform';
 import { type PlanInteractions, usePlanGesture } from './usePlanGesture';
 import { useViewTransform } from './useViewTransform';
 import { LoadingState } from '../LoadingState';
@@ -39,6 +39,9 @@ import { RegionBitmap } from '../rendering/RegionBitmap';
 const BASE_LAYER_PIXELS = 2048;
 
 export interface PlanCanvasRef {
+  /** Returns the view at the end of the last gesture or animation. */
+  getView(): PlanView;
+  setView(transform: ViewTransform): void;
   animateView(transform: ViewTransform): void;
 }
 
@@ -84,11 +87,16 @@ export function PlanCanvas({
   const baseRegion = getWholePageRegion(page, BASE_LAYER_PIXELS / PixelRatio.get());
   const fitTransform = getFitTransform(layout);
 
+  function setView(transform: ViewTransform): void {
+    scheduleOnUI(cancelAnimations, shared);
+    scheduleOnUI(writeTransform, shared, transform);
+  }
+
   function animateView(transform: ViewTransform): void {
     scheduleOnUI(animateTransform, shared, transform);
   }
 
-  useImperativeHandle(ref, () => ({ animateView }));
+  useImperativeHandle(ref, () => ({ getView: () => view, setView, animateView }));
 
   return (
     <>

@@ -1,4 +1,4 @@
-import { type ReactElement, useCallback, useMemo, useState } from 'react';
+import { type ReactElement, useCallback, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -7,19 +7,19 @@ import { showToast } from '@/components/common/toast';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { DefectRow } from '@/components/pages/defects/DefectRow';
 import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
-import { findMarkerAtPoint, listVisibleMarkers } from '@/domain/planMarkers';
 import { listPlacedDefects } from '@/domain/plans';
-import { useDefectDetails, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { FloatingPanel } from '../canvas/FloatingPanel';
 import { PanelMessage } from '../canvas/PanelMessage';
 import { PlanViewport } from '../canvas/PlanViewport';
+import { MarkerCard } from '../markers/MarkerCard';
 import { MarkerShapes } from '../markers/MarkerShapes';
+import { useMarkerSelection } from '../markers/useMarkerSelection';
 
 interface PlanViewerProps {
   plan: Plan;
@@ -41,14 +41,12 @@ export function PlanViewer({
   const navigation = useStackNavigation();
   const { device } = useAdapters();
   const tables = useProjectTables(projectId);
-  const [selectedDefectId, setSelectedDefectId] = useState(initialDefectId);
 
   const placedDefects = useMemo(() => listPlacedDefects(tables, plan), [tables, plan]);
+  const [selection, canvasRef] = useMarkerSelection(placedDefects, initialDefectId);
+  const { selectedDefectId } = selection;
   const defectCount = placedDefects.length;
   const selectedDefect = placedDefects.find(({ defect }) => defect.id === selectedDefectId);
-  const selectedDetails = useDefectDetails(projectId).find(
-    ({ defect }) => defect.id === selectedDefect?.defect.id,
-  );
 
   const openDefectForm = useCallback(
     ({ x, y }: Point) => {
@@ -84,17 +82,11 @@ export function PlanViewer({
             view={view}
           />
         )}
-        onTap={({ view, point }) => {
-          const markers = listVisibleMarkers(placedDefects, view.page, view.region);
-          setSelectedDefectId(findMarkerAtPoint(markers, point)?.defect.id);
-        }}
+        onTap={selection.handleTap}
+        ref={canvasRef}
         onLongPress={openDefectForm}
       >
-        {selectedDetails && (
-          <FloatingPanel>
-            <DefectRow details={selectedDetails} showsLocation />
-          </FloatingPanel>
-        )}
+        <MarkerCard projectId={projectId} placedDefects={placedDefects} selection={selection} />
         {defectCount === 0 && !isReadOnly && (
           <FloatingPanel>
             <PanelMessage

@@ -1,0 +1,54 @@
+import type { PropsWithChildren, ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { DefectRow } from '@/components/pages/defects/DefectRow';
+import type { PlacedDefect } from '@/domain/plans';
+import { useDefectDetails } from '@/services/redux/hooks';
+
+import { DefectListSheet } from './DefectListSheet';
+import type { MarkerSelection } from './useMarkerSelection';
+import { FloatingPanel } from '../canvas/FloatingPanel';
+
+interface MarkerCardProps extends PropsWithChildren {
+  projectId: string;
+  placedDefects: PlacedDefect[];
+  selection: MarkerSelection;
+}
+
+/**
+ * A child of `PlanViewport`: the selected defect's card, with `children` below its summary, and
+ * the list of a cluster that cannot separate.
+ */
+export function MarkerCard({
+  projectId,
+  placedDefects,
+  selection,
+  children,
+}: MarkerCardProps): ReactElement {
+  const { selectedDefectId, clusterMembers } = selection;
+  const { t } = useTranslation();
+  const position = placedDefects.find(({ defect }) => defect.id === selectedDefectId)?.position;
+  const details = useDefectDetails(projectId).find(({ defect }) => defect.id === selectedDefectId);
+
+  return (
+    <>
+      {position && details && (
+        // The key repeats the layout event for each defect.
+        <FloatingPanel
+          key={selectedDefectId}
+          onLayout={(top) => selection.revealPosition(position, top)}
+        >
+          <DefectRow details={details} showsLocation />
+          {children}
+        </FloatingPanel>
+      )}
+      <DefectListSheet
+        {...selection.clusterSheet}
+        title={t('planViewer.cluster.title', { count: clusterMembers.length })}
+        projectId={projectId}
+        items={clusterMembers}
+        onSelect={({ id }) => selection.selectDefect(id)}
+      />
+    </>
+  );
+}

@@ -1,0 +1,63 @@
+import { type RefObject, useRef, useState } from 'react';
+
+import type { SheetState } from '@/components/common/Sheet';
+import { useSheet } from '@/components/common/useSheet';
+import type { Point } from '@/domain/planGeometry';
+import { findMarkerAtPoint, getExpansionTransform, getRevealTransform } from '@/domain/planMarkers';
+import type { PlacedDefect } from '@/domain/plans';
+
+import { getMarkers } from './markerCache';
+import type { PlanCanvasRef } from '../canvas/PlanCanvas';
+import type { PlanTap } from '../canvas/usePlanGesture';
+
+export interface MarkerSelection {
+  selectedDefectId: string | undefined;
+  selectDefect(defectId: string | undefined): void;
+  /** Selects a dot, opens a cluster, or else clears the selection and returns false. */
+  handleTap(tap: PlanTap): boolean;
+  /** Moves the view where needed, so that `position` shows above the view coordinate `maxY`. */
+  revealPosition(position: Point, maxY: number): void;
+  clusterSheet: SheetState;
+  clusterMembers: PlacedDefect[];
+}
+
+/**
+ * The state behind `MarkerShapes` and `MarkerCard`. `placedDefects` are the drawn ones. Pass the
+ * returned ref to `PlanViewport`.
+ */
+export function useMarkerSelection(
+  placedDefects: PlacedDefect[],
+  initialDefectId?: string,
+): [selection: MarkerSelection, canvasRef: RefObject<PlanCanvasRef | null>] {
+  const canvasRef = useRef<PlanCanvasRef>(null);
+  const [selectedDefectId, selectDefect] = useState(initialDefectId);
+  const [clusterMembers, setClusterMembers] = useState<PlacedDefect[]>([]);
+  const [clusterSheet, openClusterSheet] = useSheet();
+
+  function openCluster({ view }: PlanTap, members: PlacedDefect[]): void {
+    const transform = getExpansionTransform(view, members);
+    if (transform) return canvasRef.current?.animateView(transform);
+    setClusterMembers(members);
+    openClusterSheet();
+  }
+
+  function handleTap(tap: PlanTap): boolean {
+    const { page, region } = tap.view;
+    const markers = getMarkers(placedDefects, page, region.scale, selectedDefectId);
+    const members = findMarkerAtPoint(markers, region, tap.point)?.members;
+    selectDefect(members?.length === 1 ? members[0].defect.id : undefined);
+    if (members && members.length > 1) openCluster(tap, members);
+    return members !== undefined;
+  }
+
+  function revealPosition(position: Point, maxY: number): void {
+    const canvas = canvasRef.current;
+    const transform = canvas && getRevealTransform(canvas.getView(), position, maxY);
+    if (transform) canvas.animateView(transform);
+  }
+
+  return [
+    { selectedDefectId, selectDefect, handleTap, revealPosition, clusterSheet, clusterMembers },
+    canvasRef,
+  ];
+}

@@ -27,6 +27,10 @@ export function listUnits(tables: ProjectTables, floorId: string): Unit[] {
     .sort(compareUnits);
 }
 
+export function findCommonAreas(tables: ProjectTables, floorId: string): Unit | undefined {
+  return listUnits(tables, floorId).find(({ kind }) => kind === 'floor');
+}
+
 export function listRooms(tables: ProjectTables, unitId: string): Room[] {
   return Object.values(tables.room)
     .filter((room) => room.unitId === unitId)

@@ -8,7 +8,12 @@ import type {
 } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
-import { buildCommonAreasCreation, buildRoomCreation, listRooms, listUnits } from './building';
+import {
+  buildCommonAreasCreation,
+  buildRoomCreation,
+  findCommonAreas,
+  listRooms,
+} from './building';
 import { GENERAL_ROOM } from './catalogues/rooms';
 import { buildCreation } from './changes';
 import { getProvisionalNumber } from './defects';
@@ -24,11 +29,6 @@ export interface DefectDraft extends Pick<
   photos: DraftPhoto[];
 }
 
-/** On a floor with apartments, a guessed room could put a defect in a neighbour's report. */
-export function isRoomRequired(tables: ProjectTables, floor: Floor): boolean {
-  return listUnits(tables, floor.id).some(({ kind }) => kind === 'apartment');
-}
-
 /** Returns the general room of the common areas of `floor`, and the changes that create it. */
 function resolveGeneralRoom(
   tables: ProjectTables,
@@ -36,7 +36,7 @@ function resolveGeneralRoom(
   language: Language,
 ): { roomId: string; changes: RecordChange[] } {
   const changes: RecordChange[] = [];
-  let unitId = listUnits(tables, floor.id).find(({ kind }) => kind === 'floor')?.id;
+  let unitId = findCommonAreas(tables, floor.id)?.id;
   if (!unitId) {
     const unitChange = buildCommonAreasCreation(floor, language);
     changes.push(unitChange);

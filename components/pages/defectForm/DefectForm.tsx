@@ -15,12 +15,11 @@ import { PhotoField } from '@/components/pages/photos/PhotoField';
 import { SPACING } from '@/constants/theme';
 import { listContractors } from '@/domain/contractors';
 import type { DefectContext } from '@/domain/defectCreation';
+import { type LocationDraft, resolveLocation } from '@/domain/defectLocation';
 import { getContractorLabel, getFloorLabel, getUnitLabel } from '@/domain/labels';
 import { listPhotoFiles } from '@/domain/photos';
-import { findRecord } from '@/domain/projectTables';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { discardFiles } from '@/services/redux/thunks/files';
-import type { StackParams } from '@/types/navigation';
 import type { Defect } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
@@ -31,23 +30,22 @@ const PRIORITIES: Defect['priority'][] = ['low', 'medium', 'high'];
 const SEVERITIES: Defect['severity'][] = ['minor', 'major'];
 
 interface DefectFormProps {
+  /** Its floor applies while the form has neither a unit nor a position. */
   context: DefectContext;
-  params: StackParams['DefectForm'];
+  initialLocation: LocationDraft;
 }
 
-export function DefectForm({ context, params }: DefectFormProps): ReactElement {
+export function DefectForm({ context, initialLocation }: DefectFormProps): ReactElement {
+  const { tables, project } = context;
   const { t } = useTranslation();
-  const isReadOnly = useIsReadOnly(params.projectId);
+  const isReadOnly = useIsReadOnly(project.id);
   const language = useLanguage();
   const dispatch = useAppDispatch();
-  const form = useDefectForm(context, params);
+  const form = useDefectForm(context, initialLocation);
   const [isPhotoBusy, setIsPhotoBusy] = useState(false);
-  const { tables, project, floor } = context;
   const { values, setFieldValue } = form;
-  const unit = findRecord(
-    tables.unit,
-    findRecord(tables.room, values.roomId)?.unitId ?? params.unitId,
-  );
+  const location = resolveLocation(tables, values, context.floor);
+  const { floor, unit } = location;
   const contractorOptions = listContractors(tables).map((contractor) => ({
     value: contractor.id,
     label: getContractorLabel(contractor),
@@ -81,10 +79,8 @@ export function DefectForm({ context, params }: DefectFormProps): ReactElement {
       <View style={styles.row}>
         <View style={styles.location}>
           <LocationField
-            context={context}
-            initialUnitId={params.unitId}
-            roomId={values.roomId}
-            onChange={(roomId) => setFieldValue('roomId', roomId)}
+            location={location}
+            onChange={(unitId, roomId) => form.setValues((draft) => ({ ...draft, unitId, roomId }))}
             error={getFieldError(form, 'roomId')}
           />
         </View>

@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { SelectField } from '@/components/common/SelectField';
@@ -6,63 +6,42 @@ import { Sheet } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import { COMMON_AREAS } from '@/domain/catalogues/rooms';
-import { type DefectContext, isRoomRequired } from '@/domain/defectCreation';
-import { getFloorLabel, getLocationLabel } from '@/domain/labels';
-import { findRecord } from '@/domain/projectTables';
+import { isRoomRequired } from '@/domain/defectLocation';
+import { getLocationLabel } from '@/domain/labels';
+import { useProjectTables } from '@/services/redux/hooks';
+import { joinParts } from '@/utils/text';
 
-import { RoomPicker } from './RoomPicker';
-import { UnitPicker } from './UnitPicker';
+import { LocationPicker, type LocationPickerProps } from './LocationPicker';
 
-interface LocationFieldProps {
-  context: DefectContext;
-  initialUnitId: string | undefined;
-  roomId: string | null;
-  onChange(roomId: string | null): void;
+interface LocationFieldProps extends LocationPickerProps {
   error?: string;
 }
 
-export function LocationField({
-  context: { tables, floor },
-  initialUnitId,
-  roomId,
-  onChange,
-  error,
-}: LocationFieldProps): ReactElement {
+export function LocationField({ location, onChange, error }: LocationFieldProps): ReactElement {
+  const { floor, unit, room } = location;
   const { t } = useTranslation();
   const language = useLanguage();
+  const tables = useProjectTables(floor.projectId);
   const [sheet, openSheet] = useSheet();
-  const [unitId, setUnitId] = useState(initialUnitId);
-  const unit = findRecord(tables.unit, unitId);
-  const room = findRecord(tables.room, roomId);
-  const defaultLabel = isRoomRequired(tables, floor) ? undefined : COMMON_AREAS[language];
+  const label = getLocationLabel(unit, room, language);
+  const defaultLabel = isRoomRequired(tables, location) ? undefined : COMMON_AREAS[language];
 
-  function selectUnit(selectedUnitId: string): void {
-    setUnitId(selectedUnitId);
-    if (selectedUnitId !== unitId) onChange(null);
-  }
-
-  function selectRoom(selectedRoomId: string): void {
-    sheet.onClose();
-    onChange(selectedRoomId);
+  function handleChange(unitId: string, roomId: string | null): void {
+    if (roomId) sheet.onClose();
+    onChange(unitId, roomId);
   }
 
   return (
     <>
       <SelectField
         label={t('defects.fields.location')}
-        value={room ? getLocationLabel(unit, room, language) : defaultLabel}
-        placeholder={t('common.choose')}
+        value={room ? label : defaultLabel}
+        placeholder={joinParts([label, t('common.choose')])}
         error={error}
         onPress={openSheet}
       />
-      <Sheet
-        {...sheet}
-        title={t('defects.location.title')}
-        subtitle={getFloorLabel(floor, language)}
-      >
-        <UnitPicker floor={floor} unitId={unitId} onSelect={selectUnit}>
-          {unit && <RoomPicker unit={unit} roomId={roomId} onSelect={selectRoom} />}
-        </UnitPicker>
+      <Sheet {...sheet} title={t('defects.location.title')}>
+        <LocationPicker location={location} onChange={handleChange} />
       </Sheet>
     </>
   );

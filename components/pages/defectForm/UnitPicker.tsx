@@ -5,7 +5,9 @@ import { Chip, ChipGroup, SuggestionChip } from '@/components/common/Chip';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useLanguage } from '@/components/common/useLanguage';
 import { UnitCreator } from '@/components/pages/units/UnitCreator';
-import { listUnits } from '@/domain/building';
+import { useUnitCreation } from '@/components/pages/units/useUnitCreation';
+import { findCommonAreas, listUnits } from '@/domain/building';
+import { COMMON_AREAS } from '@/domain/catalogues/rooms';
 import { getUnitLabel } from '@/domain/labels';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Floor } from '@/types/records';
@@ -20,33 +22,39 @@ interface UnitPickerProps extends PropsWithChildren {
 export function UnitPicker({ floor, unitId, onSelect, children }: UnitPickerProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const units = listUnits(useProjectTables(floor.projectId), floor.id);
-  const [isCreating, setIsCreating] = useState(units.length === 0);
+  const tables = useProjectTables(floor.projectId);
+  const [isCreating, setIsCreating] = useState(false);
 
   function selectUnit(selectedUnitId: string): void {
     setIsCreating(false);
     onSelect(selectedUnitId);
   }
+  const { addCommonAreas } = useUnitCreation(floor, selectUnit);
 
   return (
     <>
       <SectionHeader title={t('units.apartment')} />
-      {units.length > 0 && (
-        <ChipGroup>
-          {units.map((unit) => (
-            <Chip
-              key={unit.id}
-              label={getUnitLabel(unit, language)}
-              isSelected={unit.id === unitId && !isCreating}
-              onPress={() => selectUnit(unit.id)}
-            />
-          ))}
-          {!isCreating && (
-            <SuggestionChip label={t('units.apartment')} onSelect={() => setIsCreating(true)} />
-          )}
-        </ChipGroup>
+      <ChipGroup>
+        {listUnits(tables, floor.id).map((unit) => (
+          <Chip
+            key={unit.id}
+            label={getUnitLabel(unit, language)}
+            isSelected={unit.id === unitId && !isCreating}
+            onPress={() => selectUnit(unit.id)}
+          />
+        ))}
+        {!findCommonAreas(tables, floor.id) && (
+          <SuggestionChip label={COMMON_AREAS[language]} onSelect={addCommonAreas} />
+        )}
+        {!isCreating && (
+          <SuggestionChip label={t('units.apartment')} onSelect={() => setIsCreating(true)} />
+        )}
+      </ChipGroup>
+      {isCreating ? (
+        <UnitCreator floor={floor} offersCommonAreas={false} onCreated={selectUnit} />
+      ) : (
+        children
       )}
-      {isCreating ? <UnitCreator floor={floor} onCreated={selectUnit} /> : children}
     </>
   );
 }

@@ -6,27 +6,30 @@ import { createRequiredTextSchema, createTextSchema, type Form } from '@/compone
 import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
-import {
-  buildDefectCreation,
-  type DefectContext,
-  type DefectDraft,
-  isRoomRequired,
-} from '@/domain/defectCreation';
+import { buildDefectCreation, type DefectContext, type DefectDraft } from '@/domain/defectCreation';
+import { isRoomRequired, type LocationDraft, resolveLocation } from '@/domain/defectLocation';
 import { listPhotoFiles } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
-import type { StackParams } from '@/types/navigation';
 import { trimValues } from '@/utils/text';
+
+type DefectFormValues = DefectDraft & LocationDraft;
 
 export function useDefectForm(
   context: DefectContext,
-  { projectId, roomId, position }: StackParams['DefectForm'],
-): Form<DefectDraft> {
+  initialLocation: LocationDraft,
+): Form<DefectFormValues> {
+  const { tables, project } = context;
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
 
-  return useFormik<DefectDraft>({
+  function isLocationComplete(values: LocationDraft): boolean {
+    const location = resolveLocation(tables, values, context.floor);
+    return location.room !== undefined || !isRoomRequired(tables, location);
+  }
+
+  return useFormik<DefectFormValues>({
     initialValues: {
       photos: [],
       title: '',
@@ -35,20 +38,24 @@ export function useDefectForm(
       priority: 'medium',
       severity: 'minor',
       dueDate: null,
-      roomId: roomId ?? null,
-      position: position ?? null,
+      ...initialLocation,
     },
     validationSchema: object({
       photos: array().min(1, t('photos.required')),
       title: createRequiredTextSchema(FIELD_LIMITS.DefectFields.title),
       description: createTextSchema(FIELD_LIMITS.DefectFields.description),
-      roomId: isRoomRequired(context.tables, context.floor)
-        ? string().required(t('defects.location.required'))
-        : string().nullable(),
+      roomId: string()
+        .nullable()
+        .test({
+          message: t('defects.location.required'),
+          test: (_roomId, { parent }) => isLocationComplete(parent),
+        }),
     }),
-    async onSubmit(draft) {
-      const changes = buildDefectCreation(context, trimValues(draft), language);
-      await dispatch(saveChanges(changes, listPhotoFiles(projectId, draft.photos)));
+    async onSubmit({ unitId, ...values }) {
+      const { floor, room } = resolveLocation(tables, { ...values, unitId }, context.floor);
+      const draft = { ...trimValues(values), roomId: room?.id ?? null };
+      const changes = buildDefectCreation({ tables, project, floor }, draft, language);
+      await dispatch(saveChanges(changes, listPhotoFiles(project.id, draft.photos)));
       showToast('success', t('defects.saved'));
     },
   });

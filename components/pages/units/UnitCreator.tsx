@@ -3,49 +3,38 @@ import { useTranslation } from 'react-i18next';
 
 import { LinkButton } from '@/components/common/LinkButton';
 import { NameForm } from '@/components/common/NameForm';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
-import { buildCommonAreasCreation, listUnits } from '@/domain/building';
-import { buildCreation } from '@/domain/changes';
-import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
-import { saveChanges } from '@/services/redux/thunks/records';
+import { findCommonAreas, listUnits } from '@/domain/building';
+import { useProjectTables } from '@/services/redux/hooks';
 import type { Floor } from '@/types/records';
-import type { RecordChange } from '@/types/sync';
+
+import { useUnitCreation } from './useUnitCreation';
 
 interface UnitCreatorProps {
   floor: Floor;
+  offersCommonAreas?: boolean;
   onCreated(unitId: string): void;
 }
 
 /** Creates an apartment on `floor`, or its common areas. Meant for a sheet. */
-export function UnitCreator({ floor, onCreated }: UnitCreatorProps): ReactElement {
+export function UnitCreator({
+  floor,
+  offersCommonAreas = true,
+  onCreated,
+}: UnitCreatorProps): ReactElement {
   const { t } = useTranslation();
-  const language = useLanguage();
-  const dispatch = useAppDispatch();
-  const units = listUnits(useProjectTables(floor.projectId), floor.id);
-
-  async function saveUnit(change: RecordChange): Promise<void> {
-    await dispatch(saveChanges([change]));
-    onCreated(change.entityId);
-  }
-  const [addCommonAreas] = useAsyncAction(() =>
-    saveUnit(buildCommonAreasCreation(floor, language)),
-  );
+  const tables = useProjectTables(floor.projectId);
+  const { addApartment, addCommonAreas } = useUnitCreation(floor, onCreated);
 
   return (
     <>
       <NameForm
         label={t('units.apartmentLabel')}
         maxLength={FIELD_LIMITS.UnitFields.label}
-        existingNames={units.map(({ label }) => label)}
-        onSubmit={(label) =>
-          saveUnit(
-            buildCreation('unit', floor.projectId, { kind: 'apartment', label, floorId: floor.id }),
-          )
-        }
+        existingNames={listUnits(tables, floor.id).map(({ label }) => label)}
+        onSubmit={addApartment}
       />
-      {!units.some(({ kind }) => kind === 'floor') && (
+      {offersCommonAreas && !findCommonAreas(tables, floor.id) && (
         <LinkButton label={t('units.addCommonAreas')} onPress={addCommonAreas} />
       )}
     </>

@@ -51,7 +51,7 @@ export function DragHandle({
       <Svg width={2 * TARGET_INSET} height={TARGET_INSET + GRIP_OFFSET - GRIP_SIZE / 2}>
         <G transform={[1, 0, 0, 1, TARGET_INSET, TARGET_INSET]}>
           <OutlinedPath path={STEM_PATH} />
-          {children ?? <OutlinedPath path={CROSSHAIR_PATH} />}
+          {children ?? <Crosshair />}
         </G>
       </Svg>
       <View
@@ -64,6 +64,11 @@ export function DragHandle({
       </View>
     </Animated.View>
   );
+}
+
+/** SVG content centred on the origin. */
+export function Crosshair(): ReactElement {
+  return <OutlinedPath path={CROSSHAIR_PATH} />;
 }
 
 function OutlinedPath({ path }: { path: string }): ReactElement {

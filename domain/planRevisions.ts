@@ -1,7 +1,9 @@
 import type { Annotation, Plan, ProjectTables } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
+import { getPositions, listAnnotations } from './annotations';
 import { buildCreation } from './changes';
+import { measureAnnotation } from './measures';
 import {
   type Alignment,
   getMagnification,
@@ -16,7 +18,14 @@ import {
   isOnPage,
   transformPoint,
 } from './planGeometry';
-import { buildPlanCreation, getPageSize, type PlanFields, type PlanPage } from './plans';
+import {
+  buildPlanCreation,
+  type DefectPlacement,
+  getPageSize,
+  placeDefects,
+  type PlanFields,
+  type PlanPage,
+} from './plans';
 
 /** ISO paper sizes are rounded to millimetres, so their proportions differ by up to 0.15%. */
 const FORMAT_TOLERANCE = 0.002;
@@ -30,8 +39,10 @@ export interface RevisionDecision {
   shouldCarryOver: boolean;
 }
 
-/** What a new revision can take from the previous one. */
-export interface CarryOver extends Pick<Plan, 'alignmentTransform' | 'scaleMetresPerUnit'> {
+/** A new revision with all that it can take from the previous one. */
+export interface RevisionPreview extends DefectPlacement {
+  alignmentTransform: AffineTransform;
+  scaleMetresPerUnit: number | null;
   /** From the previous revision to the new one. */
   mapping: PageMapping;
   /** The previous revision's annotations, with their points on the new page. */
@@ -54,41 +65,41 @@ function transformAnnotation(
   annotation: Annotation,
   transform: AffineTransform,
 ): Annotation | null {
-  const positions = annotation.points.map(([x, y]) => transformPoint({ x, y }, transform));
+  const positions = getPositions(annotation).map((position) => transformPoint(position, transform));
   if (!positions.every(isOnPage)) return null;
   return { ...annotation, points: positions.map(({ x, y }) => [x, y]) };
 }
 
 /** Without `alignment`, everything keeps its position from 0 to 1. */
-export function getCarryOver(
+export function previewRevision(
   tables: ProjectTables,
   previousPlan: Plan,
   nextPage: PlanPage,
   alignment: Alignment | null,
-): CarryOver {
+): RevisionPreview {
   const sourcePage = getPageSize(previousPlan);
   const targetPage = getPageSize(nextPage);
   const transform = alignment
     ? getSimilarityTransform(sourcePage, targetPage, alignment)
     : IDENTITY_TRANSFORM;
   const mapping = { sourcePage, targetPage, transform };
+  const alignmentTransform = composeTransforms(
+    invertTransform(transform),
+    previousPlan.alignmentTransform,
+  );
 
   // A drawing that is stretched along one axis has no single scale.
   const isStretched = !alignment && findFormatChange(previousPlan, nextPage) === 'proportions';
   const previousScale = previousPlan.scaleMetresPerUnit;
-  const previousAnnotations = Object.values(tables.annotation).filter(
-    ({ planId }) => planId === previousPlan.id,
-  );
+  const previousAnnotations = listAnnotations(tables, previousPlan.id);
   const annotations = previousAnnotations.flatMap(
     (annotation) => transformAnnotation(annotation, transform) ?? [],
   );
 
   return {
+    ...placeDefects(tables, { floorId: previousPlan.floorId, alignmentTransform }),
     mapping,
-    alignmentTransform: composeTransforms(
-      invertTransform(transform),
-      previousPlan.alignmentTransform,
-    ),
+    alignmentTransform,
     scaleMetresPerUnit:
       previousScale === null || isStretched ? null : previousScale / getMagnification(mapping),
     annotations,
@@ -106,10 +117,11 @@ export function buildPlanImport(
   const previousPlan = decision && tables.plan[decision.previousPlanId];
   if (!decision || !previousPlan) return [buildPlanCreation(tables, projectId, fields)];
 
-  const { alignmentTransform, scaleMetresPerUnit, annotations } = getCarryOver(
+  const nextPage = { ...fields, projectId };
+  const { alignmentTransform, scaleMetresPerUnit, annotations } = previewRevision(
     tables,
     previousPlan,
-    { ...fields, projectId },
+    nextPage,
     decision.alignment,
   );
   if (!decision.shouldCarryOver) {
@@ -121,13 +133,13 @@ export function buildPlanImport(
     alignmentTransform,
     scaleMetresPerUnit,
   });
-  const annotationCreations = annotations.map(({ kind, points, text, value }) =>
+  const annotationCreations = annotations.map(({ kind, points, text }) =>
     buildCreation('annotation', projectId, {
       planId: planCreation.entityId,
       kind,
       points,
       text,
-      value: scaleMetresPerUnit && value,
+      value: measureAnnotation({ kind, points }, getPageSize(nextPage), scaleMetresPerUnit),
     }),
   );
   return [planCreation, ...annotationCreations];

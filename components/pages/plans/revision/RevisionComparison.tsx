@@ -1,0 +1,108 @@
+import { type PropsWithChildren, type ReactElement, useMemo, useRef, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { SegmentedControl } from '@/components/common/SegmentedControl';
+import { COLORS, SPACING } from '@/constants/theme';
+import { listAnnotations } from '@/domain/annotations';
+import { invertMapping, mapView, type PageMapping } from '@/domain/planAlignment';
+import type { RevisionPreview } from '@/domain/planRevisions';
+import { listPlacedDefects, type PlanPage } from '@/domain/plans';
+import { useProjectTables } from '@/services/redux/hooks';
+import type { Plan } from '@/types/records';
+
+import { RevisionPane } from './RevisionPane';
+import type { PlanCanvasRef } from '../canvas/PlanCanvas';
+import { useMarkerSelection } from '../markers/useMarkerSelection';
+
+type Pane = 'previous' | 'next';
+
+interface RevisionComparisonProps extends PropsWithChildren {
+  previousPlan: Plan;
+  nextPage: PlanPage;
+  nextRevision: string;
+  preview: RevisionPreview;
+}
+
+/** Switches between the same part of the drawing on two revisions. `children` float above both. */
+export function RevisionComparison({
+  previousPlan,
+  nextPage,
+  nextRevision,
+  preview,
+  children,
+}: RevisionComparisonProps): ReactElement {
+  const { t } = useTranslation();
+  const tables = useProjectTables(previousPlan.projectId);
+  const [visiblePane, setVisiblePane] = useState<Pane>('next');
+  const previousContent = useMemo(
+    () => ({
+      placedDefects: listPlacedDefects(tables, previousPlan),
+      annotations: listAnnotations(tables, previousPlan.id),
+      scaleMetresPerUnit: previousPlan.scaleMetresPerUnit,
+    }),
+    [tables, previousPlan],
+  );
+  const [previousSelection, previousCanvas] = useMarkerSelection(previousContent.placedDefects);
+  const [nextSelection, nextCanvas] = useMarkerSelection(preview.placedDefects);
+
+  function showPane(pane: Pane): void {
+    if (pane === visiblePane) return;
+    if (pane === 'next') copyView(previousCanvas.current, nextCanvas.current, preview.mapping);
+    else copyView(nextCanvas.current, previousCanvas.current, invertMapping(preview.mapping));
+    setVisiblePane(pane);
+  }
+
+  function getOption(pane: Pane, revision: string): { value: Pane; label: string } {
+    return { value: pane, label: t(`planRevisions.comparison.${pane}`, { revision }) };
+  }
+
+  return (
+    <>
+      <View style={styles.switch}>
+        <SegmentedControl
+          label={t('planRevisions.comparison.label')}
+          options={[getOption('previous', previousPlan.revision), getOption('next', nextRevision)]}
+          value={visiblePane}
+          onChange={showPane}
+        />
+      </View>
+      <View style={styles.panes}>
+        <RevisionPane
+          canvasRef={nextCanvas}
+          plan={nextPage}
+          content={preview}
+          selection={nextSelection}
+          isVisible={visiblePane === 'next'}
+        />
+        <RevisionPane
+          canvasRef={previousCanvas}
+          plan={previousPlan}
+          content={previousContent}
+          selection={previousSelection}
+          isVisible={visiblePane === 'previous'}
+        />
+        {children}
+      </View>
+    </>
+  );
+}
+
+/** A canvas is `null` while its plan cannot be drawn. */
+function copyView(
+  source: PlanCanvasRef | null,
+  target: PlanCanvasRef | null,
+  mapping: PageMapping,
+): void {
+  if (source && target) target.setView(mapView(source.getView(), mapping));
+}
+
+const styles = StyleSheet.create({
+  switch: {
+    paddingHorizontal: SPACING.lg,
+    paddingBottom: SPACING.md,
+    borderBottomWidth: 1,
+    borderBottomColor: COLORS.divider,
+  },
+  panes: { flex: 1 },
+});

@@ -63,7 +63,11 @@ class PopulatedProject(ProjectClient):
                 "pdfKey": self.pdf_key,
                 "alignmentTransform": [1, 0, 0, 1, 0, 0],
             },
-            "annotation": {"planId": ids["plan"]},
+            "annotation": {
+                "planId": ids["plan"],
+                "kind": "area",
+                "points": [[0.1, 0.2], [0.3, 0.2], [0.3, 0.4]],
+            },
             "defect": {
                 "roomId": ids["room"],
                 "contractorId": ids["contractor"],

@@ -2,9 +2,13 @@ from string import ascii_uppercase
 
 from sqlmodel import select
 
+from aplomb.errors import ApiError, ErrorCode
 from aplomb.plans.models import Annotation, Plan
-from aplomb.plans.schemas import AnnotationFields, PlanFields
-from aplomb.projects.entity_rules import EntityRules
+from aplomb.plans.schemas import AnnotationFields, AnnotationKind, PlanFields
+from aplomb.projects.entity_rules import EntityRules, FieldValues
+
+POINT_COUNTS = {AnnotationKind.TEXT: 1, AnnotationKind.ARROW: 2, AnnotationKind.DISTANCE: 2}
+MIN_AREA_POINT_COUNT = 3
 
 
 def format_revision(index: int) -> str:
@@ -12,6 +16,12 @@ def format_revision(index: int) -> str:
     quotient, remainder = divmod(index, len(ascii_uppercase))
     prefix = format_revision(quotient - 1) if quotient else ""
     return prefix + ascii_uppercase[remainder]
+
+
+def is_valid_point_count(kind: AnnotationKind, point_count: int) -> bool:
+    if kind == AnnotationKind.AREA:
+        return point_count >= MIN_AREA_POINT_COUNT
+    return point_count == POINT_COUNTS[kind]
 
 
 class PlanRules(EntityRules[Plan]):
@@ -51,4 +61,25 @@ class PlanRules(EntityRules[Plan]):
 
 class AnnotationRules(EntityRules[Annotation]):
     fields_schema = AnnotationFields
-    immutable_fields = frozenset({"plan_id"})
+    immutable_fields = frozenset({"plan_id", "kind"})
+
+    def create_row(self, row: Annotation) -> None:
+        self._check_values(row, {})
+        super().create_row(row)
+
+    def update_row(self, row: Annotation, values: FieldValues) -> None:
+        self._check_values(row, values)
+        super().update_row(row, values)
+
+    def _check_values(self, row: Annotation, values: FieldValues) -> None:
+        """Check the state that `row` would have with `values` applied."""
+        point_count = len(values.get("points", row.points))
+        if not is_valid_point_count(row.kind, point_count):
+            raise ApiError(
+                ErrorCode.VALIDATION_FAILED,
+                f"points: kind {row.kind} cannot have {point_count} points",
+            )
+
+        text = values.get("text", row.text) or ""
+        if row.kind == AnnotationKind.TEXT and not text.strip():
+            raise ApiError(ErrorCode.VALIDATION_FAILED, "text: required when kind is text")

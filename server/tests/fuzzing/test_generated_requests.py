@@ -30,6 +30,7 @@ FUZZ_SETTINGS = settings(
     suppress_health_check=list(HealthCheck),
 )
 IS_SUBSTITUTED = strategies.sampled_from([True, True, True, False])
+INTERDEPENDENT_FIELDS = {"annotation": ["kind", "points"]}
 LOST_ROW_VERSIONS = strategies.none() | strategies.integers(1, MAX_ROW_VERSION)
 TOKEN_REVOKING_ROUTES = ["POST /auth/sign-out", "DELETE /me"]
 
@@ -73,14 +74,16 @@ def substitute_real_values(data, generated_value, real_values):
     }
 
 
-def build_real_references(project, entity):
-    """Return a valid value for each top-level id and file key of a payload."""
+def build_real_values(project, entity):
+    """Return a valid value for each top-level id, file key and interdependent field."""
     payload = project.build_payload(entity)
-    return {
-        field.path[0]: payload.get(field.path[0])
+    reference_names = [
+        field.path[0]
         for field in list_fields("string", "uuid")
         if field.entity == entity and len(field.path) == 1
-    }
+    ]
+    names = reference_names + INTERDEPENDENT_FIELDS.get(entity, [])
+    return {name: payload.get(name) for name in names}
 
 
 @pytest.fixture(scope="module")
@@ -138,7 +141,7 @@ def test_generated_payload_fails_at_most_its_own_change(
             # A signature of an earlier case may have locked the report.
             project.record_ids["report"] = project.create_record("report")["id"]
             project.record_ids["signatory"] = project.create_record("signatory")["id"]
-        payload = substitute_real_values(data, case.body, build_real_references(project, entity))
+        payload = substitute_real_values(data, case.body, build_real_values(project, entity))
         edited_fields = {
             name: payload[name] for name in payload if data.draw(strategies.booleans())
         }

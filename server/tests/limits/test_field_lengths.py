@@ -1,6 +1,7 @@
 """The length of every text and list that a client can send."""
 
 from functools import reduce
+from itertools import cycle, islice
 from operator import getitem
 
 import pytest
@@ -48,7 +49,8 @@ def get_field_value(record, field):
 
 def build_value(project, field, length):
     if field.json_schema["type"] == "array":
-        return get_field_value(project.build_payload(field.entity), field)[:1] * length
+        items = get_field_value(project.build_payload(field.entity), field)
+        return list(islice(cycle(items), length))
     if field.json_schema.get("format") == "email":
         return build_account_email(length)
     if field.path == ("email",):

@@ -43,6 +43,7 @@ def test_null_clears_an_optional_field(project):
         ("floor", {"order": 2**40}),
         ("unit", {"floorId": "not a UUID"}),
         ("plan", {"pdfKey": "e3e70682-c209-fcac-629f-6fbed82c07cd"}),
+        ("plan", {"alignmentTransform": [1, 2, 2, 4, 0, 0]}),
         ("contractor", {"email": "no address"}),
         ("defect", {"x": 1.5}),
         ("defect", {"createdAt": "2027-01-08T09:30:00"}),

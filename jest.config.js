@@ -12,12 +12,16 @@ const UNTRANSPILED_PACKAGES = [
   'standard-navigation',
 ];
 
-function createProject(platform) {
+// Only components and native adapters can behave differently on the two platforms.
+const PLATFORM_TESTS = ['**/*.test.tsx', '**/adapters/native/*.test.ts'];
+const ALL_TESTS = ['**/*.test.ts?(x)', '!**/*.samples.test.ts'];
+
+function createProject(platform, testMatch) {
   return {
     displayName: platform,
     preset: `jest-expo/${platform}`,
     resolver: 'react-native-worklets/jest/resolver.js',
-    testMatch: ['**/*.test.ts?(x)', '!**/*.samples.test.ts'],
+    testMatch,
     modulePathIgnorePatterns: ['<rootDir>/server/', '<rootDir>/dev/dist/'],
     setupFiles: ['react-native-gesture-handler/jestSetup.js'],
     setupFilesAfterEnv: ['<rootDir>/dev/testing/setUpJest.ts'],
@@ -31,7 +35,7 @@ function createProject(platform) {
 }
 
 module.exports = {
-  projects: [createProject('ios'), createProject('android')],
+  projects: [createProject('ios', ALL_TESTS), createProject('android', PLATFORM_TESTS)],
   // The default leaves one core idle, which on two cores is half of them.
   maxWorkers: '100%',
   testTimeout: 60_000,

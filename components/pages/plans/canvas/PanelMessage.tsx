@@ -3,23 +3,32 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon, type IconName } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
-import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { COLORS, RADII, SPACING, type Tone, TONES } from '@/constants/theme';
 
 interface PanelMessageProps {
   icon: IconName;
   title: string;
   message: string;
+  tone?: Tone;
+  titleVariant?: 'label' | 'title';
 }
 
 /** An instruction inside a `FloatingPanel`. */
-export function PanelMessage({ icon, title, message }: PanelMessageProps): ReactElement {
+export function PanelMessage({
+  icon,
+  title,
+  message,
+  tone = 'primary',
+  titleVariant = 'label',
+}: PanelMessageProps): ReactElement {
+  const { foreground, background } = TONES[tone];
   return (
     <View style={styles.row}>
-      <View style={styles.iconTile}>
-        <Icon name={icon} color="primary" />
+      <View style={[styles.iconTile, { backgroundColor: COLORS[background] }]}>
+        <Icon name={icon} color={foreground} />
       </View>
       <View style={styles.texts}>
-        <Text variant="label">{title}</Text>
+        <Text variant={titleVariant}>{title}</Text>
         <Text variant="caption" color="secondaryText">
           {message}
         </Text>
@@ -30,6 +39,6 @@ export function PanelMessage({ icon, title, message }: PanelMessageProps): React
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md, paddingVertical: 10 },
-  iconTile: { padding: 10, borderRadius: RADII.photo, backgroundColor: COLORS.primaryTile },
+  iconTile: { padding: 10, borderRadius: RADII.photo },
   texts: { flex: 1, gap: 2 },
 });

@@ -1,0 +1,62 @@
+import type { Point } from '@/domain/planGeometry';
+import { getDirection, getSegmentLength, type Segment } from '@/domain/segments';
+
+import type { ShapeLayout } from './shapeLayout';
+
+const TICK_HALF_LENGTH = 6;
+const ARROWHEAD_LENGTH = 13;
+const ARROWHEAD_WIDTH_RATIO = 0.4;
+const NOTE_ANCHOR_RADIUS = 2.5;
+
+function buildPolyline(points: Point[]): string {
+  return `M${points.map(({ x, y }) => `${x.toFixed(1)} ${y.toFixed(1)}`).join('L')}`;
+}
+
+/** Moves `point` along the unit vector `direction`, and perpendicular to it. */
+function offsetPoint(point: Point, direction: Point, along: number, across: number): Point {
+  return {
+    x: point.x + direction.x * along - direction.y * across,
+    y: point.y + direction.y * along + direction.x * across,
+  };
+}
+
+function buildDimensionLine(line: Segment): string {
+  const direction = getDirection(line);
+  const ticks = line.map((point) =>
+    buildPolyline([
+      offsetPoint(point, direction, 0, -TICK_HALF_LENGTH),
+      offsetPoint(point, direction, 0, TICK_HALF_LENGTH),
+    ]),
+  );
+  return buildPolyline(line) + ticks.join('');
+}
+
+function buildArrow(line: Segment): string {
+  const [, tip] = line;
+  const direction = getDirection(line);
+  const length = Math.min(ARROWHEAD_LENGTH, getSegmentLength(line));
+  const head = buildPolyline([
+    offsetPoint(tip, direction, -length, -length * ARROWHEAD_WIDTH_RATIO),
+    tip,
+    offsetPoint(tip, direction, -length, length * ARROWHEAD_WIDTH_RATIO),
+  ]);
+  return `${buildPolyline(line)}${head}Z`;
+}
+
+/** One path for all circles, since each SVG element is a native view. */
+export function buildCircles(centers: Point[], radius: number): string {
+  const buildArc = (deltaX: number): string => `a${radius} ${radius} 0 1 0 ${deltaX} 0`;
+  const arcs = buildArc(2 * radius) + buildArc(-2 * radius);
+  return centers.map(({ x, y }) => buildPolyline([{ x: x - radius, y }]) + arcs).join('');
+}
+
+export function buildShapePath({ tool, points, label }: ShapeLayout): string {
+  const [start, end] = points;
+  if (start && tool === 'text') {
+    const stem = label ? buildPolyline([start, { x: start.x, y: label.y + label.height }]) : '';
+    return buildCircles([start], NOTE_ANCHOR_RADIUS) + stem;
+  }
+  if (!start || !end) return '';
+  if (tool === 'area') return `${buildPolyline(points)}Z`;
+  return tool === 'arrow' ? buildArrow([start, end]) : buildDimensionLine([start, end]);
+}

@@ -1,0 +1,23 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Button } from '@/components/common/Button';
+import { createRequiredTextSchema } from '@/components/common/forms';
+import { TextField } from '@/components/common/TextField';
+import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
+
+import { useDraftTextField } from './useDraftTextField';
+import type { PlanTools } from './usePlanTools';
+
+export const NOTE_SCHEMA = createRequiredTextSchema(FIELD_LIMITS.AnnotationFields.text);
+
+export function NoteForm({ tools }: { tools: PlanTools }): ReactElement {
+  const { t } = useTranslation();
+  const { fieldProps, submitText } = useDraftTextField(tools, NOTE_SCHEMA, tools.saveAnnotation);
+  return (
+    <>
+      <TextField label={t('planTools.text.field')} multiline autoFocus {...fieldProps} />
+      <Button label={t('common.save')} onPress={submitText} />
+    </>
+  );
+}

@@ -1,0 +1,96 @@
+import { useMemo } from 'react';
+
+import {
+  createDraft,
+  createEditDraft,
+  type DraftResult,
+  dragHandle,
+  evaluateDraft,
+  hasUnsavedChanges,
+  isWaitingForScale,
+  listHandlePositions,
+  releaseHandle,
+  type Tool,
+} from '@/domain/annotationDrafts';
+import { listAnnotations } from '@/domain/annotations';
+import { applyTap } from '@/domain/annotationTaps';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import type { Annotation, Plan } from '@/types/records';
+
+import { type DraftState, useDraft } from './useDraft';
+import { type ToolActions, useToolActions } from './useToolActions';
+import { buildShapes, findShapeAtPoint, layOutVisibleShapes } from '../annotations/shapeLayout';
+import type { PlanHandles } from '../canvas/handleDrag';
+import type { PlanTap } from '../canvas/usePlanGesture';
+
+export interface PlanTools
+  extends ToolActions, Pick<DraftState, 'draft' | 'updateDraft' | 'discardSheet'> {
+  plan: Plan;
+  annotations: Annotation[];
+  /** Whether a tool is open or an annotation is selected. */
+  isActive: boolean;
+  draftResult: DraftResult;
+  handles?: PlanHandles;
+  /** Returns whether the tools consumed the tap. */
+  handleTap(tap: PlanTap): boolean;
+  openTool(tool: Tool): void;
+  closeTool(): void;
+  setIsFormOpen(isFormOpen: boolean): void;
+}
+
+export function usePlanTools(plan: Plan): PlanTools {
+  const isReadOnly = useIsReadOnly(plan.projectId);
+  const tables = useProjectTables(plan.projectId);
+  const annotations = useMemo(() => listAnnotations(tables, plan.id), [tables, plan.id]);
+  const draftState = useDraft(plan, annotations);
+  const actions = useToolActions(plan, annotations, draftState);
+  const { draft, setDraft, updateDraft, requestDraft, discardSheet } = draftState;
+
+  function selectAnnotation({ view, point }: PlanTap): boolean {
+    const shapes = buildShapes(annotations, view.page, plan.scaleMetresPerUnit);
+    const shape = findShapeAtPoint(layOutVisibleShapes(shapes, view), point);
+    const annotation = annotations.find(({ id }) => id === shape?.id);
+    setDraft(annotation ? createEditDraft(annotation) : null);
+    return annotation !== undefined;
+  }
+
+  function handleTap(tap: PlanTap): boolean {
+    if (isReadOnly) return false;
+    if (!draft) return selectAnnotation(tap);
+    if (isWaitingForScale(draft, plan)) return true;
+
+    const nextDraft = applyTap(draft, tap.view, tap.point);
+    if (nextDraft) setDraft(nextDraft);
+    else if (draft.source && !hasUnsavedChanges(draft)) selectAnnotation(tap);
+    return true;
+  }
+
+  function openTool(tool: Tool): void {
+    const nextTool = draft && isWaitingForScale(draft, plan) ? draft.tool : undefined;
+    requestDraft({ ...createDraft(plan.id, tool), nextTool });
+  }
+
+  const handles: PlanHandles | undefined = draft
+    ? {
+        positions: listHandlePositions(draft),
+        onMove: (index, position) => updateDraft((current) => dragHandle(current, index, position)),
+        onMoveEnd: () => updateDraft(releaseHandle),
+      }
+    : undefined;
+
+  return {
+    ...actions,
+    plan,
+    annotations,
+    draft,
+    updateDraft,
+    discardSheet,
+    isActive: draft !== null,
+    draftResult: draft ? evaluateDraft(draft, plan) : {},
+    handles,
+    handleTap,
+    openTool,
+    closeTool: () => requestDraft(null),
+    setIsFormOpen: (isFormOpen) => updateDraft((current) => ({ ...current, isFormOpen })),
+  };
+}

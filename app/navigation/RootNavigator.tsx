@@ -20,7 +20,9 @@ import { ContractorFormScreen } from '../screens/ContractorFormScreen';
 import { DefectFormScreen } from '../screens/DefectFormScreen';
 import { DefectScreen } from '../screens/DefectScreen';
 import { MembersScreen } from '../screens/MembersScreen';
+import { PlanHistoryScreen } from '../screens/PlanHistoryScreen';
 import { PlanImportScreen } from '../screens/PlanImportScreen';
+import { PlanRevisionScreen } from '../screens/PlanRevisionScreen';
 import { PlanViewerScreen } from '../screens/PlanViewerScreen';
 import { ProjectFormScreen } from '../screens/ProjectFormScreen';
 import { ProjectHomeScreen } from '../screens/ProjectHomeScreen';
@@ -60,10 +62,12 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
               <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
               <Stack.Screen name="Defect" component={DefectScreen} />
               <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
+              <Stack.Screen name="PlanHistory" component={PlanHistoryScreen} />
               <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
               {/* The swipe-back gesture would compete with panning. */}
               <Stack.Group screenOptions={{ gestureEnabled: false }}>
                 <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
+                <Stack.Screen name="PlanRevision" component={PlanRevisionScreen} />
                 <Stack.Screen name="Signing" component={SigningScreen} />
               </Stack.Group>
               {/* Not native modals, which would cover the sheets and toasts on iOS. */}

@@ -5,7 +5,7 @@ import { loadFileUri } from '@/services/redux/thunks/files';
 import type { FileReference } from '@/types/sync';
 import { getRetryDelayMs } from '@/utils/backoff';
 
-type FileUriState = { status: 'loading' | 'unavailable' } | { status: 'ready'; uri: string };
+export type FileUriState = { status: 'loading' | 'unavailable' } | { status: 'ready'; uri: string };
 
 /** Resolves the local URI of a file. A failed download is retried with back-off and on reconnect. */
 export function useFileUri(

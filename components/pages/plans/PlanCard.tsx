@@ -4,7 +4,6 @@ import { StyleSheet, View } from 'react-native';
 
 import { Card } from '@/components/common/Card';
 import { Text } from '@/components/common/Text';
-import { Touchable } from '@/components/common/Touchable';
 import { useFileUri } from '@/components/common/useFileUri';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
@@ -15,11 +14,10 @@ import type { Plan } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
-import { PageThumbnail } from './rendering/PageThumbnail';
-import { PreviewFrame } from './rendering/PreviewFrame';
+import { HistoryLink } from './history/HistoryLink';
+import { PlanThumbnail } from './rendering/PlanThumbnail';
+import { PreviewRow } from './rendering/PreviewRow';
 import type { RenderMutex } from './rendering/useRenderLock';
-
-const THUMBNAIL_SIZE = { width: 128, height: 92 };
 
 interface PlanCardProps {
   plan: Plan;
@@ -33,56 +31,41 @@ export function PlanCard({ plan, floorLabel, counts, renderMutex }: PlanCardProp
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const file = useFileUri(getPlanFile(plan));
-  const isUnavailable = file.status === 'unavailable';
 
   return (
-    <Touchable onPress={() => navigation.navigate('PlanViewer', { projectId, floorId })}>
-      <Card style={styles.card}>
-        {file.status === 'ready' ? (
-          <PageThumbnail
-            uri={file.uri}
-            pageIndex={0}
-            renderMutex={renderMutex}
-            {...THUMBNAIL_SIZE}
-          />
-        ) : (
-          <PreviewFrame isUnavailable={isUnavailable} {...THUMBNAIL_SIZE} />
-        )}
-        <View style={styles.texts}>
-          <Text variant="heading" numberOfLines={2}>
-            {floorLabel}
+    <Card style={styles.card}>
+      <PreviewRow
+        preview={<PlanThumbnail file={file} renderMutex={renderMutex} />}
+        onPress={() => navigation.navigate('PlanViewer', { projectId, floorId })}
+      >
+        <Text variant="heading" numberOfLines={2}>
+          {floorLabel}
+        </Text>
+        <Text variant="caption" color="secondaryText">
+          {joinParts([
+            t('plans.revision', { revision }),
+            file.status === 'unavailable' ? t('plans.notDownloaded') : formatDate(importedAt),
+          ])}
+        </Text>
+        <View style={styles.counts}>
+          <Text variant="captionMedium">
+            {t(`defects.counts.${getProgress(counts)}`, { count: counts.openCount })}
           </Text>
-          <Text variant="caption" color="secondaryText">
-            {joinParts([
-              t('plans.revision', { revision }),
-              isUnavailable ? t('plans.notDownloaded') : formatDate(importedAt),
-            ])}
-          </Text>
-          <View style={styles.counts}>
-            <Text variant="captionMedium">
-              {t(`defects.counts.${getProgress(counts)}`, { count: counts.openCount })}
+          {counts.fixReportedCount > 0 && (
+            <Text variant="captionMedium" color="warningText">
+              {t('defects.counts.toCheck', { count: counts.fixReportedCount })}
             </Text>
-            {counts.fixReportedCount > 0 && (
-              <Text variant="captionMedium" color="warningText">
-                {t('defects.counts.toCheck', { count: counts.fixReportedCount })}
-              </Text>
-            )}
-          </View>
-          <DefectProgressBar counts={counts} />
+          )}
         </View>
-      </Card>
-    </Touchable>
+        <DefectProgressBar counts={counts} />
+      </PreviewRow>
+      <HistoryLink projectId={projectId} floorId={floorId} floorLabel={floorLabel} />
+    </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  card: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    padding: SPACING.sm,
-    paddingRight: SPACING.lg,
-  },
-  texts: { flex: 1 },
+  card: { gap: 0, marginBottom: SPACING.md, padding: 0 },
   counts: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -1,16 +1,15 @@
+import { FlashList } from '@shopify/flash-list';
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 
 import { Button } from '@/components/common/Button';
-import { Card } from '@/components/common/Card';
 import { EmptyState } from '@/components/common/EmptyState';
-import { FloatingAddButton } from '@/components/common/FloatingAddButton';
+import { FLOATING_BUTTON_INSET, FloatingAddButton } from '@/components/common/FloatingAddButton';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
-import { SectionHeader } from '@/components/common/SectionHeader';
-import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
-import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
 import { listFloors } from '@/domain/building';
 import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
@@ -20,8 +19,8 @@ import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
-import { joinParts } from '@/utils/text';
 
+import { FloorsWithoutPlan } from './FloorsWithoutPlan';
 import { PlanCard } from './PlanCard';
 
 export function PlansTab({ projectId }: ProjectParams): ReactElement {
@@ -31,13 +30,12 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
   const [renderMutex] = useState(createMutex);
-  const floors = listFloors(tables)
-    .reverse()
-    .map((floor) => ({
-      label: getFloorLabel(floor, language),
-      plan: findCurrentPlan(tables, floor.id),
-    }));
-  const labelsWithoutPlan = floors.filter(({ plan }) => !plan).map(({ label }) => label);
+  const floors = listFloors(tables).reverse();
+  const floorPlans = floors.flatMap((floor) => {
+    const plan = findCurrentPlan(tables, floor.id);
+    return plan ? [{ floor, plan }] : [];
+  });
+  const floorsWithoutPlan = floors.filter(({ id }) => !findCurrentPlan(tables, id));
   const defectsByFloorId = groupBy(
     Object.values(tables.defect),
     ({ planId }) => findRecord(tables.plan, planId)?.floorId,
@@ -47,7 +45,7 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
     navigation.navigate('PlanImport', { projectId });
   }
 
-  if (floors.every(({ plan }) => !plan)) {
+  if (floorPlans.length === 0) {
     if (isReadOnly) return <ReadOnlyEmptyState illustration="plan" />;
     return (
       <EmptyState
@@ -61,29 +59,27 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
   }
   return (
     <>
-      <ScrollContent hasFloatingButton>
-        {floors.map(
-          ({ label, plan }) =>
-            plan && (
-              <PlanCard
-                key={plan.id}
-                plan={plan}
-                floorLabel={label}
-                counts={countDefects(defectsByFloorId.get(plan.floorId) ?? [])}
-                renderMutex={renderMutex}
-              />
-            ),
+      <FlashList
+        data={floorPlans}
+        keyExtractor={({ plan }) => plan.id}
+        renderItem={({ item: { floor, plan } }) => (
+          <PlanCard
+            plan={plan}
+            floorLabel={getFloorLabel(floor, language)}
+            counts={countDefects(defectsByFloorId.get(floor.id) ?? [])}
+            renderMutex={renderMutex}
+          />
         )}
-        {labelsWithoutPlan.length > 0 && (
-          <>
-            <SectionHeader title={t('plans.floorsWithoutPlan')} />
-            <Card>
-              <Text color="secondaryText">{joinParts(labelsWithoutPlan)}</Text>
-            </Card>
-          </>
-        )}
-      </ScrollContent>
+        ListFooterComponent={<FloorsWithoutPlan floors={floorsWithoutPlan} />}
+        // The default would keep a plan that is added at the top out of view.
+        maintainVisibleContentPosition={{ disabled: true }}
+        contentContainerStyle={styles.list}
+      />
       {!isReadOnly && <FloatingAddButton label={t('plans.import.title')} onPress={openImport} />}
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  list: { paddingHorizontal: SPACING.lg, paddingBottom: FLOATING_BUTTON_INSET },
+});

@@ -1,24 +1,26 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Icon } from '@/components/common/Icon';
+import { Icon, type IconName } from '@/components/common/Icon';
 import { COLORS, RADII } from '@/constants/theme';
 import type { Size } from '@/utils/size';
 
 interface PreviewFrameProps extends Size, PropsWithChildren {
-  isUnavailable: boolean;
+  isUnavailable?: boolean;
+  icon?: IconName;
 }
 
 /** The frame of a thumbnail or an extract. Its icon shows until `children` cover it. */
 export function PreviewFrame({
   width,
   height,
-  isUnavailable,
+  isUnavailable = false,
+  icon = isUnavailable ? 'imageOff' : 'map',
   children,
 }: PreviewFrameProps): ReactElement {
   return (
     <View aria-hidden style={[styles.frame, { width, height }]}>
-      <Icon name={isUnavailable ? 'imageOff' : 'map'} color="outline" />
+      <Icon name={icon} color="outline" />
       <View style={StyleSheet.absoluteFill}>{children}</View>
       <View style={[StyleSheet.absoluteFill, styles.border]} />
     </View>

@@ -1,6 +1,8 @@
-import type { Defect, DefectStatus } from '@/types/records';
+import type { Contractor, Defect, DefectStatus, ProjectTables } from '@/types/records';
 
+import { listContractors } from './contractors';
 import type { PlacedDefect } from './plans';
+import { findRecord } from './projectTables';
 
 /** In the order of the chips and of a cluster's ring. */
 export const DEFECT_STATUSES: DefectStatus[] = [
@@ -15,6 +17,13 @@ export interface PlanFilter {
   statuses: DefectStatus[];
   /** `null` matches the unassigned defects. */
   contractorIds: Defect['contractorId'][];
+}
+
+interface ContractorOption {
+  contractorId: Defect['contractorId'];
+  contractor: Contractor | undefined;
+  defectCount: number;
+  isSelected: boolean;
 }
 
 export const EMPTY_FILTER: PlanFilter = { statuses: [], contractorIds: [] };
@@ -55,11 +64,25 @@ export function countByStatus(
   return countByField(filterDefects(placedDefects, { ...filter, statuses: [] }), 'status');
 }
 
-/** Counts what each contractor would show under the statuses of `filter`. */
-export function countByContractor(
+/**
+ * Returns the contractors that have a defect among `placedDefects` or are in `filter`, then the
+ * unassigned defects, each with what it would show under the statuses of `filter`.
+ */
+export function listContractorOptions(
+  tables: ProjectTables,
   placedDefects: PlacedDefect[],
-  filter = EMPTY_FILTER,
-): Map<Defect['contractorId'], number> {
+  filter: PlanFilter,
+): ContractorOption[] {
+  const totalCounts = countByField(placedDefects, 'contractorId');
   const matches = filterDefects(placedDefects, { ...filter, contractorIds: [] });
-  return countByField(matches, 'contractorId');
+  const matchCounts = countByField(matches, 'contractorId');
+
+  return [...listContractors(tables).map(({ id }) => id), null]
+    .map((contractorId) => ({
+      contractorId,
+      contractor: findRecord(tables.contractor, contractorId),
+      defectCount: matchCounts.get(contractorId) ?? 0,
+      isSelected: filter.contractorIds.includes(contractorId),
+    }))
+    .filter(({ contractorId, isSelected }) => isSelected || totalCounts.has(contractorId));
 }

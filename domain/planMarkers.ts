@@ -1,4 +1,5 @@
 import { SIZES } from '@/constants/theme';
+import type { ProjectTables } from '@/types/records';
 
 import { clusterDefects, type Marker } from './markerClustering';
 import { getCapsuleGap } from './markerGeometry';
@@ -6,7 +7,6 @@ import type { Point } from './planGeometry';
 import type { PlacedDefect } from './plans';
 import {
   clampOffset,
-  clampValue,
   getFrameTransform,
   getScaleRange,
   getViewPoint,
@@ -18,7 +18,7 @@ import {
 const TOUCH_SLOP = (SIZES.touchTarget - SIZES.marker) / 2;
 const EXPANSION_ZOOM_STEP = 2;
 const REVEAL_ZOOM_STEP = 1.1;
-/** From a revealed position to the edges of the free area; it holds a selected marker. */
+/** Leaves room for a selected marker around a revealed position. */
 const REVEAL_MARGIN = 32;
 
 export function listVisibleMarkers(markers: Marker[], region: PlanRegion): Marker[] {
@@ -29,17 +29,32 @@ export function listVisibleMarkers(markers: Marker[], region: PlanRegion): Marke
   );
 }
 
-/** Returns the marker whose outline is nearest to the view's `point`, within a touch target. */
+/** Returns the marker whose outline is nearest to the view's `point`, within `maxDistance`. */
 export function findMarkerAtPoint(
   markers: Marker[],
   transform: ViewTransform,
   point: Point,
+  maxDistance = TOUCH_SLOP,
 ): Marker | undefined {
   const touch = { x: point.x - transform.x, y: point.y - transform.y, halfLength: 0, radius: 0 };
   const getDistance = ({ capsule }: Marker): number => getCapsuleGap(capsule, touch);
   return markers
-    .filter((marker) => getDistance(marker) <= TOUCH_SLOP)
+    .filter((marker) => getDistance(marker) <= maxDistance)
     .sort((left, right) => getDistance(left) - getDistance(right))[0];
+}
+
+/** Returns what the viewer frames when it opens: the defect's dot, or else those of the unit. */
+export function listInitialPositions(
+  tables: ProjectTables,
+  placedDefects: PlacedDefect[],
+  { defectId, unitId }: { defectId?: string; unitId?: string },
+): Point[] {
+  const placedDefect = placedDefects.find(({ defect }) => defect.id === defectId);
+  if (placedDefect) return [placedDefect.position];
+  if (!unitId) return [];
+  return placedDefects
+    .filter(({ defect }) => tables.room[defect.roomId]?.unitId === unitId)
+    .map(({ position }) => position);
 }
 
 /**
@@ -64,7 +79,7 @@ export function getExpansionTransform(
 }
 
 /**
- * Returns the nearest view that shows `position` above the view coordinate `maxY`, or `null` when
+ * Returns a view that shows `position` above the view coordinate `maxY`, or `null` when
  * this view does. It zooms in only as far as the pan ranges require.
  */
 export function getRevealTransform(
@@ -73,17 +88,19 @@ export function getRevealTransform(
   maxY: number,
 ): ViewTransform | null {
   const point = getViewPoint(page, region, position);
-  const isInView = point.x >= 0 && point.x <= region.width && point.y >= 0;
+  const isInView =
+    point.x >= 0 && point.x <= region.width && point.y >= 0 && point.y <= region.height;
   if (isInView && point.y <= maxY - REVEAL_MARGIN) return null;
 
   const layout = { page, viewport: region };
   const [, maxScale] = getScaleRange(layout);
-  const targetX = clampValue(point.x, [REVEAL_MARGIN, region.width - REVEAL_MARGIN]);
-  const targetY = clampValue(point.y, [REVEAL_MARGIN, maxY - REVEAL_MARGIN]);
+  const target = isInView
+    ? { x: point.x, y: maxY - REVEAL_MARGIN }
+    : { x: region.width / 2, y: maxY / 2 };
 
   function findTransform(scale: number): ViewTransform {
-    const x = targetX - position.x * page.width * scale;
-    const y = targetY - position.y * page.height * scale;
+    const x = target.x - position.x * page.width * scale;
+    const y = target.y - position.y * page.height * scale;
     const transform = clampOffset(layout, { scale, x, y });
     return transform.y <= y || scale >= maxScale
       ? transform

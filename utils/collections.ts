@@ -19,3 +19,8 @@ export function splitIntoChunks<Item>(items: Item[], chunkSize: number): Item[][
   }
   return chunks;
 }
+
+/** Returns `items` without `item` if they include it, else with it. */
+export function toggleItem<Item>(items: Item[], item: Item): Item[] {
+  return items.includes(item) ? items.filter((other) => other !== item) : [...items, item];
+}

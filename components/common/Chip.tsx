@@ -8,6 +8,7 @@ import { Text } from './Text';
 import { Touchable } from './Touchable';
 
 const HIT_SLOP = (SIZES.touchTarget - SIZES.chip) / 2;
+const BORDER_WIDTH = 1;
 
 interface ChipProps {
   label: string;
@@ -50,6 +51,50 @@ export function SuggestionChip({ label, onSelect }: SuggestionChipProps): ReactE
   );
 }
 
+interface SelectChipProps {
+  label: string;
+  onPress(): void;
+  /** Marks the chip as selected, and gives it a button that clears its value. */
+  clearAction?: { label: string; onPress(): void };
+}
+
+/** A chip that opens a choice, and then names what was chosen. */
+export function SelectChip({ label, onPress, clearAction }: SelectChipProps): ReactElement {
+  // React Native clips `hitSlop` to the parent's touch area, so the parent has it too.
+  return (
+    <View
+      hitSlop={HIT_SLOP}
+      style={[styles.chip, styles.selectChip, clearAction && styles.selectedChip]}
+    >
+      <Touchable
+        hitSlop={HIT_SLOP}
+        onPress={() => onPress()}
+        style={[styles.selectButton, clearAction && styles.selectButtonBesideClear]}
+      >
+        <Text
+          variant="label"
+          color={clearAction ? 'inverseText' : 'text'}
+          numberOfLines={1}
+          style={styles.label}
+        >
+          {label}
+        </Text>
+        {!clearAction && <Icon name="caretDown" size={16} color="secondaryText" />}
+      </Touchable>
+      {clearAction && (
+        <Touchable
+          aria-label={clearAction.label}
+          hitSlop={HIT_SLOP}
+          onPress={() => clearAction.onPress()}
+          style={styles.clearButton}
+        >
+          <Icon name="close" size={16} color="inverseText" />
+        </Touchable>
+      )}
+    </View>
+  );
+}
+
 /** One line of chips that scrolls across the screen margins. */
 export function ChipRow({ children }: PropsWithChildren): ReactElement {
   return (
@@ -79,11 +124,28 @@ const styles = StyleSheet.create({
     gap: 6,
     paddingHorizontal: SPACING.md,
     borderRadius: 10,
-    borderWidth: 1,
+    borderWidth: BORDER_WIDTH,
     borderColor: COLORS.divider,
     backgroundColor: COLORS.surface,
   },
   selectedChip: { borderColor: COLORS.primary, backgroundColor: COLORS.primary },
+  selectChip: { maxWidth: 220, alignItems: 'stretch', gap: 0, paddingHorizontal: 0 },
+  selectButton: {
+    flexShrink: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 2,
+    marginVertical: -BORDER_WIDTH,
+    paddingLeft: SPACING.md,
+    paddingRight: SPACING.sm,
+  },
+  selectButtonBesideClear: { paddingRight: 0 },
+  clearButton: {
+    width: SIZES.chip,
+    alignItems: 'center',
+    justifyContent: 'center',
+    marginVertical: -BORDER_WIDTH,
+  },
   label: { flexShrink: 1 },
   group: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
   row: { flexGrow: 0, flexShrink: 0, marginHorizontal: -SPACING.lg, marginVertical: -HIT_SLOP },

@@ -1,12 +1,13 @@
-import type { ReactElement, ReactNode } from 'react';
+import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { COLORS, OPACITY, SPACING } from '@/constants/theme';
 
+import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 
-interface RadioRowProps {
+interface OptionRowProps {
   label: string;
   isSelected: boolean;
   onPress(): void;
@@ -15,25 +16,46 @@ interface RadioRowProps {
   trailing?: ReactNode;
 }
 
-export function RadioRow({
+export function RadioRow(props: OptionRowProps): ReactElement {
+  return (
+    <OptionRow {...props} role="radio">
+      <View style={[styles.frame, styles.ring, props.isSelected && styles.selectedRing]}>
+        {props.isSelected && <View style={styles.dot} />}
+      </View>
+    </OptionRow>
+  );
+}
+
+export function CheckboxRow(props: OptionRowProps): ReactElement {
+  return (
+    <OptionRow {...props} role="checkbox">
+      <View style={[styles.frame, styles.box, props.isSelected && styles.selectedBox]}>
+        {props.isSelected && <Icon name="check" size={16} color="inverseText" />}
+      </View>
+    </OptionRow>
+  );
+}
+
+/** `children` show whether the row is selected. */
+function OptionRow({
+  role,
   label,
   isSelected,
   onPress,
   description,
   isDisabled = false,
   trailing,
-}: RadioRowProps): ReactElement {
+  children,
+}: PropsWithChildren<OptionRowProps & { role: 'radio' | 'checkbox' }>): ReactElement {
   return (
     <Touchable
-      role="radio"
+      role={role}
       aria-checked={isSelected}
       disabled={isDisabled}
       onPress={() => onPress()}
       style={styles.row}
     >
-      <View style={[styles.ring, isSelected && styles.selectedRing, isDisabled && styles.disabled]}>
-        {isSelected && <View style={styles.dot} />}
-      </View>
+      <View style={isDisabled && styles.disabled}>{children}</View>
       <View style={styles.texts}>
         <Text variant="bodyLarge" color={isDisabled && !isSelected ? 'secondaryText' : 'text'}>
           {label}
@@ -57,16 +79,18 @@ const styles = StyleSheet.create({
     gap: SPACING.md,
     paddingVertical: SPACING.sm,
   },
-  ring: {
+  frame: {
     width: 20,
     height: 20,
     alignItems: 'center',
     justifyContent: 'center',
-    borderRadius: 10,
     borderWidth: 2,
     borderColor: COLORS.secondaryText,
   },
+  ring: { borderRadius: 10 },
   selectedRing: { borderColor: COLORS.primary },
+  box: { borderRadius: 5 },
+  selectedBox: { borderColor: COLORS.primary, backgroundColor: COLORS.primary },
   disabled: { opacity: OPACITY.disabled },
   dot: { width: 12, height: 12, borderRadius: 6, backgroundColor: COLORS.primary },
   texts: { flex: 1 },

@@ -2,9 +2,11 @@ import { type RefObject, useRef, useState } from 'react';
 
 import type { SheetState } from '@/components/common/Sheet';
 import { useSheet } from '@/components/common/useSheet';
+import type { Marker } from '@/domain/markerClustering';
 import type { Point } from '@/domain/planGeometry';
 import { findMarkerAtPoint, getExpansionTransform, getRevealTransform } from '@/domain/planMarkers';
 import type { PlacedDefect } from '@/domain/plans';
+import { getViewPoint, type PlanView } from '@/domain/planViewport';
 
 import { getMarkers } from './markerCache';
 import type { PlanCanvasRef } from '../canvas/PlanCanvas';
@@ -15,6 +17,7 @@ export interface MarkerSelection {
   selectDefect(defectId: string | undefined): void;
   /** Selects a dot, opens a cluster, or else clears the selection and returns false. */
   handleTap(tap: PlanTap): boolean;
+  isOnSelectedMarker(position: Point): boolean;
   /** Moves the view where needed, so that `position` shows above the view coordinate `maxY`. */
   revealPosition(position: Point, maxY: number): void;
   clusterSheet: SheetState;
@@ -41,10 +44,23 @@ export function useMarkerSelection(
     openClusterSheet();
   }
 
-  function handleTap(tap: PlanTap): boolean {
-    const { page, region } = tap.view;
+  function findMarker(
+    { page, region }: PlanView,
+    point: Point,
+    maxDistance?: number,
+  ): Marker | undefined {
     const markers = getMarkers(placedDefects, page, region.scale, selectedDefectId);
-    const members = findMarkerAtPoint(markers, region, tap.point)?.members;
+    return findMarkerAtPoint(markers, region, point, maxDistance);
+  }
+
+  function isOnSelectedMarker(position: Point): boolean {
+    const view = canvasRef.current?.getView();
+    const marker = view && findMarker(view, getViewPoint(view.page, view.region, position), 0);
+    return marker !== undefined && marker.members[0].defect.id === selectedDefectId;
+  }
+
+  function handleTap(tap: PlanTap): boolean {
+    const members = findMarker(tap.view, tap.point)?.members;
     selectDefect(members?.length === 1 ? members[0].defect.id : undefined);
     if (members && members.length > 1) openCluster(tap, members);
     return members !== undefined;
@@ -57,7 +73,15 @@ export function useMarkerSelection(
   }
 
   return [
-    { selectedDefectId, selectDefect, handleTap, revealPosition, clusterSheet, clusterMembers },
+    {
+      selectedDefectId,
+      selectDefect,
+      handleTap,
+      isOnSelectedMarker,
+      revealPosition,
+      clusterSheet,
+      clusterMembers,
+    },
     canvasRef,
   ];
 }

@@ -1,106 +1,143 @@
-import { type ReactElement, useCallback, useMemo } from 'react';
+import { type ReactElement, type ReactNode, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { showToast } from '@/components/common/toast';
-import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
-import { listPlacedDefects } from '@/domain/plans';
+import { listInitialPositions } from '@/domain/planMarkers';
+import { placeDefects } from '@/domain/plans';
+import type { PlanView } from '@/domain/planViewport';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
-import type { Plan } from '@/types/records';
-import { joinParts } from '@/utils/text';
+import type { Floor, Plan, Unit } from '@/types/records';
 
-import { FloatingPanel } from '../canvas/FloatingPanel';
-import { PanelMessage } from '../canvas/PanelMessage';
+import { CardActions } from './CardActions';
+import { MovePanel } from './MovePanel';
+import { getMoveHandles, MoveOriginShape } from './moveShapes';
+import { NoticePanel } from './NoticePanel';
+import { useMarkerMove } from './useMarkerMove';
+import { usePlanFilter } from './usePlanFilter';
+import { ViewerHeader } from './ViewerHeader';
 import { PlanViewport } from '../canvas/PlanViewport';
+import type { PlanTap } from '../canvas/usePlanGesture';
 import { MarkerCard } from '../markers/MarkerCard';
 import { MarkerShapes } from '../markers/MarkerShapes';
 import { useMarkerSelection } from '../markers/useMarkerSelection';
+import { ToolControls } from '../tools/ToolControls';
+import { ToolShapes } from '../tools/ToolShapes';
+import { usePlanTools } from '../tools/usePlanTools';
 
 interface PlanViewerProps {
   plan: Plan;
-  title: string;
-  /** Preselected in the form of a new defect. */
-  unitId: string | undefined;
+  floor: Floor;
+  /** The unit of the walk-through, which new defects get on any floor. */
+  unit: Unit | undefined;
   initialDefectId: string | undefined;
 }
 
-export function PlanViewer({
-  plan,
-  title,
-  unitId,
-  initialDefectId,
-}: PlanViewerProps): ReactElement {
-  const { id: planId, projectId, revision } = plan;
+export function PlanViewer({ plan, floor, unit, initialDefectId }: PlanViewerProps): ReactElement {
+  const { id: planId, projectId } = plan;
+  const unitId = unit?.id;
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
   const navigation = useStackNavigation();
   const { device } = useAdapters();
   const tables = useProjectTables(projectId);
 
-  const placedDefects = useMemo(() => listPlacedDefects(tables, plan), [tables, plan]);
-  const [selection, canvasRef] = useMarkerSelection(placedDefects, initialDefectId);
+  const { placedDefects, offPageDefects } = useMemo(
+    () => placeDefects(tables, plan),
+    [tables, plan],
+  );
+  const filterState = usePlanFilter(placedDefects, tables.contractor);
+  const { shownDefects } = filterState;
+  const [selection, canvasRef] = useMarkerSelection(shownDefects, initialDefectId);
   const { selectedDefectId } = selection;
-  const defectCount = placedDefects.length;
-  const selectedDefect = placedDefects.find(({ defect }) => defect.id === selectedDefectId);
+  const [move, startMove] = useMarkerMove(plan, selection);
+  const tools = usePlanTools(plan);
+  const isEditing = tools.isActive || move !== null;
 
-  const openDefectForm = useCallback(
-    ({ x, y }: Point) => {
-      if (isReadOnly) return showToast('info', t('common.readOnly.notice'));
-      device.playHaptic('impact');
-      navigation.navigate('DefectForm', { projectId, unitId, position: { planId, x, y } });
-    },
-    [isReadOnly, t, device, navigation, projectId, unitId, planId],
+  const movedDefectId = move?.defect.id;
+  const drawnDefects = useMemo(
+    () =>
+      movedDefectId
+        ? shownDefects.filter(({ defect }) => defect.id !== movedDefectId)
+        : shownDefects,
+    [shownDefects, movedDefectId],
+  );
+  const initialPositions = useMemo(
+    () => listInitialPositions(tables, shownDefects, { defectId: selectedDefectId, unitId }),
+    [tables, shownDefects, selectedDefectId, unitId],
   );
 
-  const subtitle = joinParts([
-    t('plans.revision', { revision }),
-    defectCount > 0 ? t('plans.defectCount', { count: defectCount }) : t('defects.counts.none'),
-  ]);
+  function handleTap(tap: PlanTap): void {
+    if (move) {
+      if (tap.position) move.placeMarker(tap.position);
+    } else if (tools.isActive || !selection.handleTap(tap)) {
+      tools.handleTap(tap);
+    }
+  }
+
+  function handleLongPress(position: Point): void {
+    if (isReadOnly) return showToast('info', t('common.readOnly.notice'));
+    device.playHaptic('impact');
+    // Only the selected dot moves, so that a new defect can lie on top of any other.
+    if (selectedDefectId && selection.isOnSelectedMarker(position))
+      return startMove(selectedDefectId);
+    navigation.navigate('DefectForm', { projectId, unitId, position: { planId, ...position } });
+  }
+
+  function renderOverlay(view: PlanView): ReactNode {
+    return (
+      <>
+        <ToolShapes tools={tools} view={view} />
+        {move && <MoveOriginShape move={move} view={view} />}
+        <MarkerShapes
+          placedDefects={drawnDefects}
+          selectedDefectId={isEditing ? undefined : selectedDefectId}
+          view={view}
+        />
+      </>
+    );
+  }
+
+  function renderPanels(): ReactNode {
+    const selected = placedDefects.find(({ defect }) => defect.id === selectedDefectId);
+    return (
+      <>
+        <MarkerCard projectId={projectId} placedDefects={placedDefects} selection={selection}>
+          {selected && (
+            <CardActions defect={selected.defect} filterState={filterState} onMove={startMove} />
+          )}
+        </MarkerCard>
+        {!selected && <NoticePanel {...{ plan, filterState, offPageDefects }} onMove={startMove} />}
+      </>
+    );
+  }
 
   return (
     <Screen
       header={
-        <View style={styles.header}>
-          <Header title={title} subtitle={subtitle} />
-        </View>
+        <ViewerHeader
+          {...{ plan, floor, unit, filterState, isEditing }}
+          onDefectSelect={selection.selectDefect}
+        />
       }
       background="surface"
       hasBottomInset={false}
     >
       <PlanViewport
-        plan={plan}
-        initialPositions={selectedDefect && [selectedDefect.position]}
-        renderOverlay={(view) => (
-          <MarkerShapes
-            placedDefects={placedDefects}
-            selectedDefectId={selectedDefectId}
-            view={view}
-          />
-        )}
-        onTap={selection.handleTap}
         ref={canvasRef}
-        onLongPress={openDefectForm}
+        plan={plan}
+        initialPositions={initialPositions}
+        handles={move ? getMoveHandles(move) : tools.handles}
+        renderOverlay={renderOverlay}
+        onTap={handleTap}
+        onLongPress={isEditing ? undefined : handleLongPress}
       >
-        <MarkerCard projectId={projectId} placedDefects={placedDefects} selection={selection} />
-        {defectCount === 0 && !isReadOnly && (
-          <FloatingPanel>
-            <PanelMessage
-              icon="tap"
-              title={t('planViewer.hint.title')}
-              message={t('planViewer.hint.message')}
-            />
-          </FloatingPanel>
-        )}
+        {move ? <MovePanel move={move} /> : <ToolControls tools={tools} />}
+        {!isEditing && renderPanels()}
       </PlanViewport>
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  header: { borderBottomWidth: 1, borderBottomColor: COLORS.divider },
-});

@@ -1,6 +1,13 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { findCurrentPlan, getNextRevision, listPlacedDefects, mapPositionToPlan } from './plans';
+import {
+  findCurrentPlan,
+  getNextRevision,
+  listOffPageDefects,
+  listPlacedDefects,
+  listRevisions,
+  mapPositionToPlan,
+} from './plans';
 
 it('finds the revision that the server marks as current', () => {
   const factory = new ProjectFactory();
@@ -16,6 +23,17 @@ it('prefers an unconfirmed import to a later confirmed revision', () => {
   factory.createRecord('plan', { revision: 'C' });
 
   expect(findCurrentPlan(factory.tables, plan.floorId)).toBe(plan);
+});
+
+it('lists the revisions of one floor, newest first', () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('plan');
+  const floor = factory.createRecord('floor');
+  for (const revision of ['Z', 'AA', 'B']) factory.createRecord('plan', { revision });
+
+  const plans = listRevisions(factory.tables, floor.id);
+
+  expect(plans.map(({ revision }) => revision)).toEqual(['AA', 'Z', 'B']);
 });
 
 it.each([
@@ -57,4 +75,33 @@ it('lists a defect of an earlier revision on the current one', () => {
   expect(listPlacedDefects(factory.tables, plan)).toEqual([
     { defect, position: { x: 0.2, y: 0.4 } },
   ]);
+});
+
+it('keeps a corner position exact between revisions that share an alignment', () => {
+  const factory = new ProjectFactory();
+  const alignmentTransform = [0.7, 0.1, -0.1, 0.7, 0.13, 0.07];
+  const source = factory.createRecord('plan', { alignmentTransform });
+  const target = factory.createRecord('plan', { alignmentTransform });
+
+  const position = mapPositionToPlan(factory.tables, { planId: source.id, x: 1, y: 0 }, target);
+
+  expect(position).toEqual({ x: 1, y: 0 });
+});
+
+it('lists a defect that an alignment moves outside the page as off-page, not as placed', () => {
+  const factory = new ProjectFactory();
+  const { id: planId } = factory.createRecord('plan', { isCurrent: false });
+  const plan = factory.createRecord('plan', { alignmentTransform: [1, 0, 0, 1, 0.5, 0] });
+  const defect = factory.createRecord('defect', { planId, x: 0.2, y: 0.4 });
+
+  expect(listPlacedDefects(factory.tables, plan)).toEqual([]);
+  expect(listOffPageDefects(factory.tables, plan)).toEqual([defect]);
+});
+
+it('does not list a defect of another floor as off-page', () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('defect', { planId: factory.createRecord('plan').id, x: 0.2, y: 0.4 });
+  const plan = factory.createRecord('plan', { floorId: factory.createRecord('floor').id });
+
+  expect(listOffPageDefects(factory.tables, plan)).toEqual([]);
 });

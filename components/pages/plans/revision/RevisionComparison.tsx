@@ -1,4 +1,4 @@
-import { type PropsWithChildren, type ReactElement, useMemo, useRef, useState } from 'react';
+import { type PropsWithChildren, type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 

@@ -1,18 +1,16 @@
-import type { Floor, Plan, ProjectTables } from '@/types/records';
+import type { Defect, Floor, Plan, ProjectTables } from '@/types/records';
 
 import { listFloors } from './building';
 import type { DefectDetails } from './defectDetails';
-import { getPosition } from './defects';
 import { getBounds, type Rectangle } from './planGeometry';
-import { findCurrentPlan, mapPositionToPlan, type PlacedDefect } from './plans';
+import { type DefectPlacement, findCurrentPlan, placeDefects } from './plans';
 import { findRecord } from './projectTables';
 import { isWholeBuilding, type ReportScope } from './reportScope';
 
 /** A floor's current plan, with the defects that a report marks on it. */
-export interface MarkedPlan {
+export interface MarkedPlan extends DefectPlacement {
   floor: Floor;
   plan: Plan;
-  placedDefects: PlacedDefect[];
 }
 
 // About 12 m at 1:50, the width of an apartment.
@@ -21,16 +19,18 @@ const EXTRACT_PADDING_FACTOR = 1.4;
 
 /** Returns every floor's current plan with those of `defects` that lie on it, lowest floor first. */
 export function markPlans(tables: ProjectTables, defects: DefectDetails[]): MarkedPlan[] {
+  const records = defects.map(({ defect }) => defect);
   return listFloors(tables).flatMap((floor) => {
     const plan = findCurrentPlan(tables, floor.id);
-    if (!plan) return [];
-    const placedDefects = defects.flatMap(({ defect }) => {
-      const storedPosition = getPosition(defect);
-      const position = storedPosition && mapPositionToPlan(tables, storedPosition, plan);
-      return position ? { defect, position } : [];
-    });
-    return { floor, plan, placedDefects };
+    return plan ? { floor, plan, ...placeDefects(tables, plan, records) } : [];
   });
+}
+
+/** Whether `defect` has a position that the current plan of its floor does not show. */
+export function isOffCurrentPlan(tables: ProjectTables, defect: Defect): boolean {
+  const sourcePlan = findRecord(tables.plan, defect.planId);
+  const plan = sourcePlan && findCurrentPlan(tables, sourcePlan.floorId);
+  return plan !== undefined && placeDefects(tables, plan, [defect]).offPageDefects.length > 0;
 }
 
 /** Returns the plans of the floors in `scope`, and of any other floor that one of `defects` is on. */

@@ -128,6 +128,39 @@ describe('pictures', () => {
   });
 });
 
+describe('an aligned revision', () => {
+  /** The current revision shows the drawing half a page further left than the defect's revision. */
+  async function createShiftedRevision(defectX: number) {
+    const factory = new ProjectFactory();
+    const { id: planId } = factory.createRecord('plan', { isCurrent: false });
+    await createPlan(factory, { revision: 'B', alignmentTransform: [1, 0, 0, 1, 0.5, 0] });
+    factory.createRecord('defect', { title: 'Crack', planId, x: defectX, y: 0.3 });
+    return factory;
+  }
+
+  it('draws a marker of the earlier revision at its aligned position', async () => {
+    const page = await renderPage(await createShiftedRevision(0.8), 1);
+
+    const quarter = findColorBounds(page, PLAN_QUARTER_COLOR);
+    const marker = findColorBounds(page, COLORS.error);
+    expect((marker.x + marker.width / 2 - quarter.x) / (2 * quarter.width)).toBeCloseTo(0.3);
+  });
+
+  it('draws no marker for a defect outside the page', async () => {
+    const page = await renderPage(await createShiftedRevision(0.2), 1);
+
+    expect(() => findColorBounds(page, COLORS.error)).toThrow('no pixel');
+  });
+
+  it('lists a defect outside the page, without an extract', async () => {
+    const text = await buildText(await createShiftedRevision(0.2), { language: 'en' });
+
+    expect(text).toContain('Outside this plan No. 1');
+    expect(text).toContain('Crack Séjour · position outside the current plan');
+    expect(text).not.toContain('Plan extract');
+  });
+});
+
 describe('scope', () => {
   it('lists a defect without a position or a contractor, with the deadline of the report', async () => {
     const factory = new ProjectFactory();

@@ -4,6 +4,7 @@ import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
 import { getPosition } from '@/domain/defects';
 import { getContractorLabel, getDefectTitle, getRoomName } from '@/domain/labels';
 import { findClearanceDate } from '@/domain/reportEntries';
+import { isOffCurrentPlan } from '@/domain/reportPlans';
 import type { Photo } from '@/types/records';
 import { splitIntoChunks } from '@/utils/collections';
 import { formatDate, formatTime } from '@/utils/dates';
@@ -26,7 +27,7 @@ const MAX_UNBROKEN_HEIGHT = 340;
 export const USUAL_DEFECT_HEIGHT = PHOTO_HEIGHT + 2 * PADDING;
 
 function listParagraphs(
-  { report, t }: ReportContext,
+  { tables, report, t }: ReportContext,
   { defect, room, contractor }: DefectDetails,
   unavailablePhotos: Photo[],
 ): Paragraph[] {
@@ -34,6 +35,7 @@ function listParagraphs(
   const location = joinParts([
     room && getRoomName(room, report.language),
     !getPosition(defect) && t('reportPdf.noPosition'),
+    isOffCurrentPlan(tables, defect) && t('reportPdf.offPagePosition'),
   ]);
   const classification = joinParts([
     t(`reportPdf.severities.${defect.severity}`),

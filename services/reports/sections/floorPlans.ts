@@ -21,13 +21,14 @@ type LegendRow = [label: string, numbers: string];
 /** Lists the numbers on the plan by unit, since markers that are close together can overlap. */
 function listLegendRows(
   { tables, report, t }: ReportContext,
-  { placedDefects }: MarkedPlan,
+  { placedDefects, offPageDefects }: MarkedPlan,
   defects: DefectDetails[],
 ): LegendRow[] {
   const placedIds = new Set(placedDefects.map(({ defect }) => defect.id));
   const planDefects = defects.filter(({ defect }) => placedIds.has(defect.id));
   const openDefects = planDefects.filter(({ defect }) => isOpen(defect));
   const compliantDefects = planDefects.filter(({ defect }) => !isOpen(defect));
+  const offPageDetails = defects.filter(({ defect }) => offPageDefects.includes(defect));
 
   function buildRow(label: string, rowDefects: DefectDetails[]): LegendRow {
     const numbers = rowDefects
@@ -38,11 +39,16 @@ function listLegendRows(
     return [label, t('reportPdf.numbers', { numbers })];
   }
 
-  const unitRows = [...groupByUnit(openDefects)].map(([unit, unitDefects]) =>
+  const rows = [...groupByUnit(openDefects)].map(([unit, unitDefects]) =>
     buildRow(getUnitTitle(tables, unit, report.language), unitDefects),
   );
-  if (compliantDefects.length === 0) return unitRows;
-  return [...unitRows, buildRow(t('reportPdf.compliantDefects'), compliantDefects)];
+  if (compliantDefects.length > 0) {
+    rows.push(buildRow(t('reportPdf.compliantDefects'), compliantDefects));
+  }
+  if (offPageDetails.length > 0) {
+    rows.push(buildRow(t('reportPdf.offPageDefects'), offPageDetails));
+  }
+  return rows;
 }
 
 /** Writes each floor's whole plan on a page of its own. */

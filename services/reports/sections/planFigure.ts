@@ -18,11 +18,6 @@ interface PlanFigure extends MarkedPlan {
   captionKey: 'reportPdf.planCaption' | 'reportPdf.extractCaption';
 }
 
-/** An alignment can map a position to outside the current revision's page. */
-function clampFraction(fraction: number): number {
-  return Math.min(Math.max(fraction, 0), 1);
-}
-
 /** Draws a region of a plan as vectors, with its markers and a caption. */
 export async function writePlanFigure(
   { layout, files, report, t }: ReportContext,
@@ -51,8 +46,8 @@ export async function writePlanFigure(
   layout.canvas.strokeRectangle(frame, 'outline');
   for (const { defect, position } of placedDefects) {
     const center = {
-      x: left + clampFraction(position.x) * pageWidth * scale,
-      y: top + clampFraction(position.y) * pageHeight * scale,
+      x: left + position.x * pageWidth * scale,
+      y: top + position.y * pageHeight * scale,
     };
     drawDefectMarker(layout.canvas, defect, center, markerRadius);
   }

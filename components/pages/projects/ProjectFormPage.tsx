@@ -18,6 +18,7 @@ import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redu
 import { selectIsOwner } from '@/services/redux/projectSelectors';
 import type { StackParams } from '@/types/navigation';
 import type { Language, Project } from '@/types/records';
+import { toggleItem } from '@/utils/collections';
 import { createId } from '@/utils/ids';
 
 import { BuildingPhotoField } from './BuildingPhotoField';
@@ -51,13 +52,7 @@ export function ProjectFormPage({
   const canDelete = existingProjectId !== undefined && isOwner && !isReadOnly;
 
   function toggleLanguage(language: Language): void {
-    const otherLanguages = reportLanguages.filter(
-      (selectedLanguage) => selectedLanguage !== language,
-    );
-    void form.setFieldValue(
-      'reportLanguages',
-      reportLanguages.includes(language) ? otherLanguages : [...otherLanguages, language],
-    );
+    void form.setFieldValue('reportLanguages', toggleItem(reportLanguages, language));
   }
 
   function confirmDeletion(): void {

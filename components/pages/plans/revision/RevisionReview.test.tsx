@@ -1,0 +1,163 @@
+import { NavigationContainer } from '@react-navigation/native';
+import { renderAsync, screen, userEvent, waitFor } from '@testing-library/react-native';
+
+import { AppProviders } from '@/app/AppProviders';
+import { buildAlignment, matchPoint } from '@/dev/testing/alignmentFactory';
+import { createTestStore } from '@/dev/testing/createTestStore';
+import { buildPlanFile, createPlan } from '@/dev/testing/planFactory';
+import {
+  dragHandle,
+  getFittedPoint,
+  layOutViewport,
+  pinchPlan,
+  tapPlan,
+} from '@/dev/testing/planGestures';
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import type { Plan } from '@/types/records';
+
+import { RevisionReview } from './RevisionReview';
+
+const user = userEvent.setup();
+let factory: ProjectFactory;
+let previousPlan: Plan;
+
+beforeEach(async () => {
+  factory = new ProjectFactory();
+  previousPlan = await createPlan(factory, { scaleMetresPerUnit: 0.01 });
+  factory.createRecord('defect', { planId: previousPlan.id, x: 0.25, y: 0.75 });
+});
+
+async function renderReview() {
+  const { bytes, ...pageSize } = await buildPlanFile();
+  const pdfKey = factory.createFile('pdf', bytes);
+  const { adapters, store } = await createTestStore({ factory });
+  const onConfirm = jest.fn();
+  await renderAsync(
+    <AppProviders adapters={adapters} store={store}>
+      <NavigationContainer>
+        <RevisionReview
+          previousPlan={previousPlan}
+          nextPage={{ projectId: factory.projectId, pdfKey, ...pageSize }}
+          isSaving={false}
+          onConfirm={onConfirm}
+          onCancel={jest.fn()}
+        />
+      </NavigationContainer>
+    </AppProviders>,
+  );
+  await layOutViewport();
+  return { onConfirm };
+}
+
+/** Also lays out the plan that the button may show. */
+async function pressButton(name: string, role = 'button') {
+  await user.press(await screen.findByRole(role, { name }));
+  await layOutViewport();
+}
+
+async function markPoint(x: number, y: number) {
+  await tapPlan(getFittedPoint(x, y));
+  await pressButton('Suivant');
+}
+
+/** Marks a shift of a quarter of the page to the right, and stays on the last step. */
+async function markShift() {
+  await pressButton('Non, aligner');
+  await markPoint(0.125, 0.25);
+  await markPoint(0.5, 0.25);
+  await markPoint(0.375, 0.25);
+  await tapPlan(getFittedPoint(0.75, 0.25));
+}
+
+function getMarkerPoint() {
+  const [x, y] = screen.getByLabelText(/^Défaut .*1/).props.matrix.slice(4);
+  return { x, y };
+}
+
+it('names the floor and both revisions', async () => {
+  await renderReview();
+
+  expect(screen.getByRole('heading', { name: '1er étage' })).toBeVisible();
+  expect(screen.getByText('L’indice B remplace l’indice A')).toBeVisible();
+});
+
+it('shows the markers and the annotations on the new page', async () => {
+  factory.createRecord('annotation', { kind: 'distance' });
+
+  await renderReview();
+
+  expect(getMarkerPoint()).toEqual(getFittedPoint(0.25, 0.75));
+  expect(screen.getByLabelText(/3\.00 m/)).toBeOnTheScreen();
+});
+
+it.each([
+  ['Oui, confirmer', true],
+  ['Importer sans échelle ni annotations', false],
+])('reports the decision "%s"', async (buttonName, shouldCarryOver) => {
+  const { onConfirm } = await renderReview();
+
+  await pressButton(buttonName);
+
+  expect(onConfirm).toHaveBeenCalledWith({
+    previousPlanId: previousPlan.id,
+    alignment: null,
+    shouldCarryOver,
+  });
+});
+
+it('keeps the zoom when the other revision is shown', async () => {
+  await renderReview();
+  await pressButton('Ancien · A', 'radio');
+  await pinchPlan(2);
+  const zoomedPoint = getMarkerPoint();
+
+  await pressButton('Nouveau · B', 'radio');
+
+  expect(zoomedPoint).not.toEqual(getFittedPoint(0.25, 0.75));
+  await waitFor(() => expect(getMarkerPoint()).toEqual(matchPoint(zoomedPoint)));
+});
+
+describe('alignment', () => {
+  it('returns to the review with the markers moved', async () => {
+    await renderReview();
+    await markShift();
+
+    await pressButton('Voir le résultat');
+
+    expect(getMarkerPoint()).toEqual(matchPoint(getFittedPoint(0.5, 0.75)));
+  });
+
+  it('reports the four points, with one adjusted by its handle', async () => {
+    const { onConfirm } = await renderReview();
+    await markShift();
+    await dragHandle(getFittedPoint(0.75, 0.25), getFittedPoint(0.75, 0.5));
+    await pressButton('Voir le résultat');
+
+    await pressButton('Oui, confirmer');
+
+    const alignment = buildAlignment([0.125, 0.25, 0.5, 0.25], [0.375, 0.25, 0.75, 0.5]);
+    expect(onConfirm).toHaveBeenCalledWith(expect.objectContaining({ alignment }));
+  });
+
+  it('refuses a second point close to the first', async () => {
+    await renderReview();
+    await pressButton('Non, aligner');
+    await markPoint(0.5, 0.5);
+
+    await tapPlan(getFittedPoint(0.55, 0.5));
+
+    expect(screen.getByRole('alert')).toHaveTextContent(/trop proches/);
+    expect(screen.getByRole('button', { name: 'Suivant' })).toBeDisabled();
+  });
+
+  it('keeps a point after going back to the review', async () => {
+    await renderReview();
+    await pressButton('Non, aligner');
+    await tapPlan(getFittedPoint(0.5, 0.5));
+    await pressButton('Retour');
+
+    await pressButton('Non, aligner');
+
+    expect(screen.getByRole('img', { name: 'Poignée du point 1' })).toBeOnTheScreen();
+  });
+});

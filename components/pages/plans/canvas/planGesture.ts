@@ -33,13 +33,14 @@ interface GestureOptions {
   onTap: PressHandler;
   onLongPress: PressHandler;
   isLongPressEnabled: boolean;
+  hasHandles: boolean;
 }
 
 /** The callbacks below are worklets: they capture only shared values and constants. */
 export function createPlanGesture(
   layout: ViewerLayout,
   shared: SharedTransform,
-  { drag, onTap, onLongPress, isLongPressEnabled }: GestureOptions,
+  { drag, onTap, onLongPress, isLongPressEnabled, hasHandles }: GestureOptions,
 ): ComposedGesture {
   const pan = Gesture.Pan()
     .withTestId('planPan')
@@ -96,7 +97,11 @@ export function createPlanGesture(
     .withTestId('planLongPress')
     .enabled(isLongPressEnabled)
     .minDuration(LONG_PRESS_DURATION_MS)
-    .onStart(({ x, y }) => scheduleOnRN(onLongPress, { x, y }, readTransform(shared)));
+    .onStart(({ x, y }) => {
+      if (!drag.touchedHandle.get()) scheduleOnRN(onLongPress, { x, y }, readTransform(shared));
+    });
+  // Otherwise it would cancel the drag of a finger that first rests on a grip.
+  if (hasHandles) longPress.simultaneousWithExternalGesture(pan);
 
   return Gesture.Race(
     Gesture.Simultaneous(pan, pinch),

@@ -25,7 +25,7 @@ export interface PlanTap {
 
 export interface PlanInteractions {
   onTap?(tap: PlanTap): void;
-  /** Called only on the page, and not while there are `handles`. */
+  /** Called only on the page, and not on a grip. */
   onLongPress?(position: Point): void;
   handles?: PlanHandles;
 }
@@ -37,8 +37,8 @@ export function usePlanGesture(
 ): [gesture: ComposedGesture, drag: HandleDrag] {
   const { page, viewport } = layout;
   const drag = useHandleDrag(handles);
-  // A long press would cancel the drag of a finger that first rests on a grip.
-  const isLongPressEnabled = onLongPress !== undefined && handles === undefined;
+  const isLongPressEnabled = onLongPress !== undefined;
+  const hasHandles = handles !== undefined;
 
   const handleTap = useLatestCallback((point: Point, transform: ViewTransform) => {
     const view = { page, region: { ...transform, ...viewport } };
@@ -56,8 +56,9 @@ export function usePlanGesture(
         onTap: handleTap,
         onLongPress: handleLongPress,
         isLongPressEnabled,
+        hasHandles,
       }),
-    [layout, shared, drag, handleTap, handleLongPress, isLongPressEnabled],
+    [layout, shared, drag, handleTap, handleLongPress, isLongPressEnabled, hasHandles],
   );
   return [gesture, drag];
 }

@@ -7,6 +7,9 @@ import type { PlanPosition } from './records';
 
 export type ProjectParams = { projectId: string };
 
+/** A `position` of `null` removes the form's position. */
+export type PositionPickerResult = { position: PlanPosition | null };
+
 export type StackParams = {
   SignIn: undefined;
   Projects: undefined;
@@ -17,7 +20,12 @@ export type StackParams = {
   Members: ProjectParams;
   WalkThrough: ProjectParams & { unitId: string };
   ContractorForm: ProjectParams & { contractorId?: string };
-  DefectForm: ProjectParams & { unitId?: string; roomId?: string; position?: PlanPosition };
+  DefectForm: ProjectParams & {
+    unitId?: string;
+    roomId?: string;
+    position?: PlanPosition;
+    pickerResult?: PositionPickerResult;
+  };
   Defect: ProjectParams & { defectId: string };
   /** Without `defectId`, goes through all reported fixes. */
   Reinspection: ProjectParams & { defectId?: string };
@@ -26,6 +34,16 @@ export type StackParams = {
   PlanHistory: ProjectParams & { floorId: string };
   /** One revision, read-only. `defectId` is shown at first. */
   PlanRevision: ProjectParams & { planId: string; defectId?: string };
+  /**
+   * Opens on `position`, or else on the markers of `unitId` on `floorId`. With `defectId` it saves
+   * that defect's position; without, it returns to `DefectForm` with a `pickerResult`.
+   */
+  PositionPicker: ProjectParams & {
+    position: PlanPosition | null;
+    floorId?: string;
+    unitId?: string;
+    defectId?: string;
+  };
   PlanImport: ProjectParams;
   ReportEditor: ProjectParams & { reportId: string };
   Signing: ProjectParams & { reportId: string };

@@ -24,6 +24,7 @@ import { PlanHistoryScreen } from '../screens/PlanHistoryScreen';
 import { PlanImportScreen } from '../screens/PlanImportScreen';
 import { PlanRevisionScreen } from '../screens/PlanRevisionScreen';
 import { PlanViewerScreen } from '../screens/PlanViewerScreen';
+import { PositionPickerScreen } from '../screens/PositionPickerScreen';
 import { ProjectFormScreen } from '../screens/ProjectFormScreen';
 import { ProjectHomeScreen } from '../screens/ProjectHomeScreen';
 import { ReinspectionScreen } from '../screens/ReinspectionScreen';
@@ -68,6 +69,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
               <Stack.Group screenOptions={{ gestureEnabled: false }}>
                 <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
                 <Stack.Screen name="PlanRevision" component={PlanRevisionScreen} />
+                <Stack.Screen name="PositionPicker" component={PositionPickerScreen} />
                 <Stack.Screen name="Signing" component={SigningScreen} />
               </Stack.Group>
               {/* Not native modals, which would cover the sheets and toasts on iOS. */}

@@ -4,5 +4,6 @@ import { PlanViewerPage } from '@/components/pages/plans/PlanViewerPage';
 import type { StackScreenProps } from '@/types/navigation';
 
 export function PlanViewerScreen({ route }: StackScreenProps<'PlanViewer'>): ReactElement {
-  return <PlanViewerPage {...route.params} />;
+  // The viewer reads `defectId` only when it mounts.
+  return <PlanViewerPage key={route.params.defectId} {...route.params} />;
 }

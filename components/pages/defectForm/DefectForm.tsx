@@ -10,7 +10,6 @@ import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FormScreen } from '@/components/layout/FormScreen';
-import { PositionCard } from '@/components/pages/defects/PositionCard';
 import { PhotoField } from '@/components/pages/photos/PhotoField';
 import { SPACING } from '@/constants/theme';
 import { listContractors } from '@/domain/contractors';
@@ -20,10 +19,12 @@ import { getContractorLabel, getFloorLabel, getUnitLabel } from '@/domain/labels
 import { listPhotoFiles } from '@/domain/photos';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { discardFiles } from '@/services/redux/thunks/files';
+import type { PositionPickerResult } from '@/types/navigation';
 import type { Defect } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { LocationField } from './LocationField';
+import { PositionField } from './PositionField';
 import { useDefectForm } from './useDefectForm';
 
 const PRIORITIES: Defect['priority'][] = ['low', 'medium', 'high'];
@@ -33,9 +34,14 @@ interface DefectFormProps {
   /** Its floor applies while the form has neither a unit nor a position. */
   context: DefectContext;
   initialLocation: LocationDraft;
+  pickerResult: PositionPickerResult | undefined;
 }
 
-export function DefectForm({ context, initialLocation }: DefectFormProps): ReactElement {
+export function DefectForm({
+  context,
+  initialLocation,
+  pickerResult,
+}: DefectFormProps): ReactElement {
   const { tables, project } = context;
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(project.id);
@@ -106,7 +112,12 @@ export function DefectForm({ context, initialLocation }: DefectFormProps): React
         value={values.severity}
         onChange={(severity) => setFieldValue('severity', severity)}
       />
-      {values.position && <PositionCard projectId={project.id} position={values.position} />}
+      <PositionField
+        location={location}
+        position={values.position}
+        pickerResult={pickerResult}
+        onChange={(position) => setFieldValue('position', position)}
+      />
       <TextField
         label={t('defects.fields.description')}
         multiline

@@ -8,7 +8,7 @@ import type { StackParams } from '@/types/navigation';
 import { DefectForm } from './DefectForm';
 
 export function DefectFormPage(params: StackParams['DefectForm']): ReactElement {
-  const { projectId, unitId, roomId = null, position = null } = params;
+  const { projectId, unitId, roomId = null, position = null, pickerResult } = params;
   const tables = useProjectTables(projectId);
   const project = tables.project[projectId];
   const [initialLocation] = useState<LocationDraft>(() => ({
@@ -20,5 +20,11 @@ export function DefectFormPage(params: StackParams['DefectForm']): ReactElement 
   const [floor] = useState(() => findLocationFloor(tables, initialLocation));
 
   if (!project || !floor) return <MissingRecordScreen />;
-  return <DefectForm context={{ tables, project, floor }} initialLocation={initialLocation} />;
+  return (
+    <DefectForm
+      context={{ tables, project, floor }}
+      initialLocation={initialLocation}
+      pickerResult={pickerResult}
+    />
+  );
 }

@@ -35,7 +35,7 @@ export function LocationPicker({ location, onChange }: LocationPickerProps): Rea
   return (
     <>
       {floorOptions.length > 1 && (
-        <OptionField
+        <OptionField<string>
           label={t('units.floor')}
           options={floorOptions}
           value={floor.id}

@@ -6,6 +6,7 @@ import { Banner } from '@/components/common/Banner';
 import { Card } from '@/components/common/Card';
 import { StoredImage } from '@/components/common/StoredImage';
 import { Text } from '@/components/common/Text';
+import { useOpenPlan } from '@/components/pages/plans/useOpenPlan';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { type DefectDetails, sortPhotosForComparison } from '@/domain/defectDetails';
 import { getPosition } from '@/domain/defects';
@@ -27,6 +28,7 @@ export function DefectEvidence({ details }: { details: DefectDetails }): ReactEl
   const { t } = useTranslation();
   const texts = useDefectTexts(details);
   const { defect, latestFixReport } = details;
+  const openPlan = useOpenPlan(defect.projectId);
   const photos = sortPhotosForComparison(details);
   const position = getPosition(defect);
 
@@ -74,7 +76,12 @@ export function DefectEvidence({ details }: { details: DefectDetails }): ReactEl
         ) : null}
       </Card>
       {position && (
-        <PositionCard projectId={defect.projectId} position={position} defect={defect} />
+        <PositionCard
+          projectId={defect.projectId}
+          position={position}
+          defect={defect}
+          onPress={(plan) => openPlan(plan, defect.id)}
+        />
       )}
     </>
   );

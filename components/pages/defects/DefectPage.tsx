@@ -19,6 +19,7 @@ import type { StackParams } from '@/types/navigation';
 import { formatDate } from '@/utils/dates';
 
 import { DefectEvidence } from './DefectEvidence';
+import { PositionPrompt } from './PositionPrompt';
 
 export function DefectPage({ projectId, defectId }: StackParams['Defect']): ReactElement {
   const { t } = useTranslation();
@@ -28,7 +29,13 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
   const details = useDefectDetails(projectId).find(({ defect }) => defect.id === defectId);
   if (!details) return <MissingRecordScreen />;
 
-  const { defect, floor } = details;
+  const { defect, floor, unit } = details;
+
+  function openPositionPicker(): void {
+    const location = { floorId: floor?.id, unitId: unit?.id };
+    navigation.navigate('PositionPicker', { projectId, defectId, position: null, ...location });
+  }
+
   return (
     <Screen
       header={
@@ -55,6 +62,9 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
       <ScrollContent>
         <DefectSyncStatus details={details} />
         <DefectEvidence details={details} />
+        {defect.planId === null && (
+          <PositionPrompt projectId={projectId} onPress={openPositionPicker} />
+        )}
         <ListCard>
           {defect.dueDate ? (
             <ListRow

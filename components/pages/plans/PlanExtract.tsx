@@ -3,13 +3,13 @@ import { StyleSheet } from 'react-native';
 import Svg, { G } from 'react-native-svg';
 
 import { useFileUri } from '@/components/common/useFileUri';
-import { DefectMarkerShape } from '@/components/pages/defects/DefectMarker';
-import { formatDefectNumber } from '@/domain/defects';
+import type { Point } from '@/domain/planGeometry';
 import { getPageSize, getPlanFile } from '@/domain/plans';
 import { getDetailTransform, getRegionKey, type PlanRegion } from '@/domain/planViewport';
-import type { Defect, Plan, PlanPosition } from '@/types/records';
+import type { Defect, Plan } from '@/types/records';
 import type { Size } from '@/utils/size';
 
+import { PositionMarker } from './position/PositionMarker';
 import { PreviewFrame } from './rendering/PreviewFrame';
 import { RegionBitmap } from './rendering/RegionBitmap';
 
@@ -17,8 +17,7 @@ const MARKER_SCALE = 0.75;
 
 interface PlanExtractProps extends Size {
   plan: Plan;
-  position: PlanPosition;
-  /** Without it, the marker is red and has no number. */
+  position: Point;
   defect?: Defect;
 }
 
@@ -59,12 +58,7 @@ function MarkedRegion({ plan, region, defect }: MarkedRegionProps): ReactElement
       {renderStatus === 'loaded' && (
         <Svg width={width} height={height} style={StyleSheet.absoluteFill}>
           <G transform={`translate(${width / 2} ${height / 2}) scale(${MARKER_SCALE})`}>
-            <DefectMarkerShape
-              text={defect ? formatDefectNumber(defect) : ''}
-              status={defect?.status ?? 'open'}
-              x={0}
-              y={0}
-            />
+            <PositionMarker defect={defect} />
           </G>
         </Svg>
       )}

@@ -13,6 +13,7 @@ import { SPACING } from '@/constants/theme';
 import { listFloors } from '@/domain/building';
 import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
+import { listFloorPlans } from '@/domain/planPositions';
 import { findCurrentPlan } from '@/domain/plans';
 import { findRecord } from '@/domain/projectTables';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
@@ -30,12 +31,10 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
   const [renderMutex] = useState(createMutex);
-  const floors = listFloors(tables).reverse();
-  const floorPlans = floors.flatMap((floor) => {
-    const plan = findCurrentPlan(tables, floor.id);
-    return plan ? [{ floor, plan }] : [];
-  });
-  const floorsWithoutPlan = floors.filter(({ id }) => !findCurrentPlan(tables, id));
+  const floorPlans = listFloorPlans(tables);
+  const floorsWithoutPlan = listFloors(tables)
+    .reverse()
+    .filter(({ id }) => !findCurrentPlan(tables, id));
   const defectsByFloorId = groupBy(
     Object.values(tables.defect),
     ({ planId }) => findRecord(tables.plan, planId)?.floorId,

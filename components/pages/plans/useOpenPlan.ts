@@ -3,21 +3,22 @@ import { findCurrentPlan } from '@/domain/plans';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 
-/**
- * Opens a current plan in the viewer and an earlier one read-only, on the marker of `defectId`.
- * It returns to such a screen if the stack has one, so that the stack cannot grow without end.
- */
+// `pop` returns to a screen that is already in the stack, and `merge` keeps the viewer's `unitId`.
+const NAVIGATION_OPTIONS = { pop: true, merge: true };
+
+/** Opens a current plan in the viewer and an earlier one read-only, on the marker of `defectId`. */
 export function useOpenPlan(projectId: string): (plan: Plan, defectId?: string) => void {
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
-  // `merge` keeps the viewer's `unitId`.
-  const options = { pop: true, merge: true };
 
-  return ({ id: planId, floorId }, defectId) => {
-    if (findCurrentPlan(tables, floorId)?.id === planId) {
-      navigation.navigate('PlanViewer', { projectId, floorId, defectId }, options);
+  return function openPlan({ id: planId, floorId }, defectId) {
+    if (findCurrentPlan(tables, floorId)?.id !== planId) {
+      navigation.navigate('PlanRevision', { projectId, planId, defectId }, NAVIGATION_OPTIONS);
+    } else if (defectId && navigation.getState().routes.at(-2)?.name === 'PlanViewer') {
+      // That viewer still has the defect selected, and keeps its zoom and filters.
+      navigation.goBack();
     } else {
-      navigation.navigate('PlanRevision', { projectId, planId, defectId }, options);
+      navigation.navigate('PlanViewer', { projectId, floorId, defectId }, NAVIGATION_OPTIONS);
     }
   };
 }

@@ -3,7 +3,6 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
-import { IconButton } from '@/components/common/IconButton';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -20,6 +19,7 @@ import { useDefectDetails, useIsReadOnly, useProjectTables } from '@/services/re
 import type { StackParams } from '@/types/navigation';
 import { joinParts } from '@/utils/text';
 
+import { PlanButton } from './PlanButton';
 import { RoomCard } from './RoomCard';
 import { RoomCreator } from './RoomCreator';
 
@@ -35,7 +35,6 @@ export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough'
 
   const floor = findRecord(tables.floor, unit.floorId);
   const rooms = listRooms(tables, unitId);
-  const hasPlan = Object.values(tables.plan).some(({ floorId }) => floorId === unit.floorId);
   const { openCount, totalCount } = countDefects(defects.map(({ defect }) => defect));
 
   const header = (
@@ -50,15 +49,7 @@ export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough'
         totalCount > 0 && t('units.walkThrough.openOfTotal', { count: openCount, totalCount }),
       ])}
     >
-      {floor && hasPlan && (
-        <IconButton
-          icon="map"
-          label={t('units.walkThrough.openPlan')}
-          onPress={() =>
-            navigation.navigate('PlanViewer', { projectId, floorId: floor.id, unitId })
-          }
-        />
-      )}
+      <PlanButton unit={unit} />
     </Header>
   );
   const footer = (

@@ -1,0 +1,80 @@
+import { type ReactElement, useMemo, useRef } from 'react';
+import { G } from 'react-native-svg';
+
+import { useAdapters } from '@/components/common/adaptersContext';
+import { OPACITY } from '@/constants/theme';
+import type { Point } from '@/domain/planGeometry';
+import { findGripIndex, GRIP_OFFSET } from '@/domain/planHandles';
+import { getRevealTransform, listInitialPositions } from '@/domain/planMarkers';
+import { listPlacedDefects } from '@/domain/plans';
+import { useProjectTables } from '@/services/redux/hooks';
+import type { Defect, Plan } from '@/types/records';
+
+import { PositionMarker } from './PositionMarker';
+import type { PlanCanvasRef } from '../canvas/PlanCanvas';
+import { PlanViewport } from '../canvas/PlanViewport';
+import type { PlanTap } from '../canvas/usePlanGesture';
+import { MarkerShapes } from '../markers/MarkerShapes';
+
+interface PickerCanvasProps {
+  plan: Plan;
+  /** The picked position on `plan`. */
+  point: Point | null;
+  /** Without `point`, the canvas opens on this unit's markers. */
+  unitId: string | undefined;
+  defect: Defect | undefined;
+  onChange(point: Point): void;
+}
+
+export function PickerCanvas({
+  plan,
+  point,
+  unitId,
+  defect,
+  onChange,
+}: PickerCanvasProps): ReactElement {
+  const { device } = useAdapters();
+  const tables = useProjectTables(plan.projectId);
+  const canvasRef = useRef<PlanCanvasRef>(null);
+  const points = point ? [point] : [];
+  const placedDefects = useMemo(() => listPlacedDefects(tables, plan), [tables, plan]);
+  const unitPositions = useMemo(
+    () => listInitialPositions(tables, placedDefects, { unitId }),
+    [tables, placedDefects, unitId],
+  );
+
+  function placeMarker(position: Point): void {
+    device.playHaptic('impact');
+    onChange(position);
+    // Near the bottom edge, the grip would be out of reach.
+    const view = canvasRef.current?.getView();
+    const transform = view && getRevealTransform(view, position, view.region.height - GRIP_OFFSET);
+    if (transform) canvasRef.current?.animateView(transform);
+  }
+
+  function handleTap(tap: PlanTap): void {
+    const { page, region } = tap.view;
+    const isOnGrip = findGripIndex(page, region, points, tap.point) !== -1;
+    if (tap.position && !isOnGrip) placeMarker(tap.position);
+  }
+
+  return (
+    <PlanViewport
+      ref={canvasRef}
+      plan={plan}
+      initialPositions={point ? points : unitPositions}
+      handles={{
+        positions: points,
+        onMove: (_index, position) => onChange(position),
+        renderTarget: () => <PositionMarker defect={defect} />,
+      }}
+      renderOverlay={(view) => (
+        <G opacity={OPACITY.disabled}>
+          <MarkerShapes placedDefects={placedDefects} view={view} />
+        </G>
+      )}
+      onTap={handleTap}
+      onLongPress={placeMarker}
+    />
+  );
+}

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { type ColorName, SIZES, SPACING } from '@/constants/theme';
+import { type ColorName, OPACITY, SIZES, SPACING } from '@/constants/theme';
 
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
@@ -13,6 +13,7 @@ interface LinkButtonProps {
   icon?: IconName;
   color?: ColorName;
   accessibilityLabel?: string;
+  isDisabled?: boolean;
 }
 
 export function LinkButton({
@@ -21,9 +22,15 @@ export function LinkButton({
   icon,
   color = 'link',
   accessibilityLabel,
+  isDisabled = false,
 }: LinkButtonProps): ReactElement {
   return (
-    <Touchable aria-label={accessibilityLabel} onPress={() => onPress()} style={styles.button}>
+    <Touchable
+      aria-label={accessibilityLabel}
+      disabled={isDisabled}
+      onPress={() => onPress()}
+      style={[styles.button, isDisabled && styles.disabled]}
+    >
       {icon && <Icon name={icon} size={16} color={color} />}
       <Text variant="label" color={color}>
         {label}
@@ -41,4 +48,5 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     gap: SPACING.xs,
   },
+  disabled: { opacity: OPACITY.disabled },
 });

@@ -6,7 +6,7 @@ import { Button } from '@/components/common/Button';
 import { LinkButton } from '@/components/common/LinkButton';
 import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
-import { OPACITY, SPACING } from '@/constants/theme';
+import { SPACING } from '@/constants/theme';
 
 import type { ReviewTexts } from './reviewTexts';
 
@@ -52,8 +52,12 @@ export function DecisionPanel({
         />
       </View>
       {skipLabel !== null && (
-        <View style={[styles.link, (isDisabled || isSaving) && styles.disabledLink]}>
-          <LinkButton label={skipLabel} onPress={() => onDecide(false)} />
+        <View style={styles.link}>
+          <LinkButton
+            label={skipLabel}
+            isDisabled={isDisabled || isSaving}
+            onPress={() => onDecide(false)}
+          />
         </View>
       )}
     </View>
@@ -65,5 +69,4 @@ const styles = StyleSheet.create({
   buttons: { flexDirection: 'row', gap: SPACING.sm },
   // The link's touch target extends into the surrounding gaps.
   link: { marginVertical: -SPACING.sm },
-  disabledLink: { pointerEvents: 'none', opacity: OPACITY.disabled },
 });

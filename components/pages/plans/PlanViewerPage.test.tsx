@@ -1,10 +1,11 @@
-import { fireEventAsync, screen, waitFor } from '@testing-library/react-native';
-import { View } from 'react-native';
+import { act, screen } from '@testing-library/react-native';
 
-import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
+import { buildSyncRoutes } from '@/dev/testing/memberFactory';
+import type { MockRoutes } from '@/dev/testing/mockServer';
 import { createPlan } from '@/dev/testing/planFactory';
 import {
-  doubleTapPlan,
+  dragHandle,
+  getFittedPoint,
   layOutViewport,
   longPressPlan,
   panPlan,
@@ -14,6 +15,10 @@ import {
 } from '@/dev/testing/planGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
+import { buildCreation } from '@/domain/changes';
+import { saveChanges, syncRecords } from '@/services/redux/thunks/records';
+import type { Defect } from '@/types/records';
 
 import { DefectFormPage } from '../defectForm/DefectFormPage';
 
@@ -25,15 +30,33 @@ beforeEach(async () => {
   planId = (await createPlan(factory)).id;
 });
 
-async function renderViewer(params = {}, adapters = createMemoryAdapters()) {
+function placeDefect(fields: Partial<Defect> = {}) {
+  return factory.createRecord('defect', { planId, x: 0.5, y: 0.5, ...fields });
+}
+
+/** The drawing lies a quarter of the page further left than on revision A. */
+function createShiftedRevision() {
+  return factory.createRecord('plan', {
+    ...factory.tables.plan[planId],
+    id: 'revision-b',
+    revision: 'B',
+    alignmentTransform: [1, 0, 0, 1, 0.25, 0],
+  });
+}
+
+async function renderViewer(params = {}, routes?: MockRoutes) {
   const { projectId, floorId } = factory.tables.plan[planId];
   const context = await renderScreen(
     'PlanViewer',
     { projectId, floorId, ...params },
-    { factory, adapters },
+    { factory, routes },
   );
   await layOutViewport();
   return context;
+}
+
+function getButton(name: string | RegExp) {
+  return screen.getByRole('button', { name });
 }
 
 async function openDefectForm(point: { x: number; y: number }) {
@@ -42,122 +65,141 @@ async function openDefectForm(point: { x: number; y: number }) {
 }
 
 describe('long press', () => {
-  it('opens the defect form with the position and the unit', async () => {
-    const { id: unitId } = factory.createRecord('unit');
-    const { adapters } = await renderViewer({ unitId });
-
-    const formParams = await openDefectForm({ x: 83, y: 250 });
-
-    expect(formParams).toMatchObject({ unitId, position: { planId, x: 0.25, y: 0.75 } });
-    expect(adapters.device.playHaptic).toHaveBeenCalledWith('impact');
-  });
-
-  it('accounts for a preceding pinch and pan', async () => {
-    await renderViewer();
+  it('opens the defect form with the position after a pinch and a pan', async () => {
+    const { adapters } = await renderViewer();
     await pinchPlan(4, { x: 83, y: 250 });
     await panPlan({ x: 310, y: 100 }, { x: 10, y: 200 });
 
     const formParams = await openDefectForm({ x: 83, y: 250 });
 
     expect(formParams.position).toEqual({ planId, x: 0.5, y: 0.625 });
+    expect(adapters.device.playHaptic).toHaveBeenCalledWith('impact');
   });
 
-  it('does nothing outside the page', async () => {
-    await renderViewer();
+  it('gives the form the unit of the walk-through on another floor', async () => {
+    const { id: unitId } = factory.createRecord('unit');
+    factory.createRecord('floor', { label: 'Sous-sol' });
+    const basementPlan = await createPlan(factory);
+    const { user } = await renderViewer({ unitId });
+    await user.press(getButton(/A-11 · 1er étage/));
+    await user.press(await screen.findByRole('radio', { name: /Sous-sol/ }));
+    await layOutViewport();
 
-    expect(await openDefectForm({ x: 158, y: 50 })).toBeUndefined();
+    const formParams = await openDefectForm(VIEWPORT_CENTER);
+
+    expect(formParams).toMatchObject({ unitId, position: { planId: basementPlan.id } });
   });
 });
 
-describe('markers', () => {
-  it('shows a hint while the plan has no defect', async () => {
+describe('clusters', () => {
+  it('zooms in on a tap until the dots separate', async () => {
+    placeDefect();
+    placeDefect({ x: 0.52 });
     await renderViewer();
 
-    expect(screen.getByText('Placez le premier défaut')).toBeOnTheScreen();
+    await tapPlan(VIEWPORT_CENTER);
+
+    expect(await screen.findByLabelText('Défaut n° 2, Ouvert')).toBeOnTheScreen();
+    expect(screen.queryByLabelText('Groupe de 2 défauts')).toBeNull();
   });
 
-  it('raises the card of the marker nearest to a tap', async () => {
-    factory.createRecord('defect', { planId, x: 0.5, y: 0.5, title: 'Fissure' });
-    factory.createRecord('defect', { planId, x: 0.55, y: 0.5, title: 'Tache' });
-    await renderViewer();
+  it('lists dots that cannot separate, and raises the card of the chosen one', async () => {
+    placeDefect();
+    placeDefect({ title: 'Tache', status: 'fix_reported' });
+    const { user } = await renderViewer();
+    await tapPlan(VIEWPORT_CENTER);
 
-    await tapPlan({ x: 160, y: 200 });
+    await user.press(await screen.findByRole('button', { name: /Tache/ }));
 
-    expect(screen.getByRole('button', { name: /Fissure/ })).toBeOnTheScreen();
+    expect(getButton('Contrôler')).toBeOnTheScreen();
   });
+});
 
-  it('draws only the markers in view after a double tap', async () => {
-    factory.createRecord('defect', { planId, x: 0.5, y: 0.5 });
-    factory.createRecord('defect', { planId, x: 0.9, y: 0.5 });
-    await renderViewer();
+describe('filters', () => {
+  it('shows every dot again from the notice that none matches', async () => {
+    placeDefect();
+    const { user } = await renderViewer();
+    await user.press(screen.getByRole('checkbox', { name: 'Conformes 0' }));
 
-    await doubleTapPlan(VIEWPORT_CENTER);
+    await user.press(getButton('Tout afficher'));
 
-    await waitFor(() =>
-      expect(screen.queryByLabelText('Défaut n° 2, Ouvert')).not.toBeOnTheScreen(),
-    );
     expect(screen.getByLabelText('Défaut n° 1, Ouvert')).toBeOnTheScreen();
   });
 
-  it('opens zoomed on defectId with its card', async () => {
-    const { id: defectId } = factory.createRecord('defect', { planId, x: 0.2, y: 0.5 });
-    factory.createRecord('defect', { planId, x: 0.9, y: 0.5 });
+  it('says on the card of defectId that a filter hides its dot', async () => {
+    const { user } = await renderViewer({ defectId: placeDefect().id });
 
-    await renderViewer({ defectId });
+    await user.press(screen.getByRole('checkbox', { name: 'Conformes 0' }));
 
-    expect(screen.getByRole('button', { name: /Fissure/ })).toBeOnTheScreen();
-    expect(screen.queryByLabelText('Défaut n° 2, Ouvert')).toBeNull();
+    expect(screen.getByText('Masqué par les filtres')).toBeOnTheScreen();
+  });
+
+  it('shows a defect created under a filter that it does not match', async () => {
+    const { roomId, projectId, title } = placeDefect();
+    const { user, store } = await renderViewer();
+    await user.press(screen.getByRole('checkbox', { name: 'Conformes 0' }));
+    const fields = { roomId, title, planId, x: 0.2, y: 0.2, createdAt: new Date().toISOString() };
+
+    await act(() =>
+      store.dispatch(saveChanges([buildCreation('defect', projectId, fields, { number: 2 })])),
+    );
+
+    expect(screen.getByLabelText('Défaut n° 2*, Ouvert')).toBeOnTheScreen();
+    expect(screen.getByText('Indice A · 1 défaut sur 2 affiché')).toBeOnTheScreen();
   });
 });
 
-describe('rendering', () => {
-  const listPageViews = () => screen.getAllByTestId('PdfPageView');
+describe('moving a dot', () => {
+  it('saves the plan on which it was dragged, although a revision arrived since', async () => {
+    const { id } = placeDefect();
+    const { user, store, getTables } = await renderViewer(
+      {},
+      { 'GET /changes': buildSyncRoutes(factory)['GET /changes'] },
+    );
+    await tapPlan(VIEWPORT_CENTER);
+    await user.press(getButton('Déplacer'));
+    await dragHandle(VIEWPORT_CENTER, getFittedPoint(0.75, 0.25));
+    createShiftedRevision();
+    await act(() => store.dispatch(syncRecords()));
+    await screen.findByText(/^Indice B/);
 
-  async function renderViewerWithManualLoading() {
-    const adapters = createMemoryAdapters();
-    adapters.pdfViews.PdfPageView = function PdfPageView(props) {
-      return <View testID="PdfPageView" {...props} />;
-    };
-    return renderViewer({}, adapters);
-  }
+    await user.press(getButton('Placer ici'));
 
-  it('starts no detail render while another is in flight', async () => {
-    await renderViewerWithManualLoading();
-    await fireEventAsync(listPageViews()[0], 'load');
-    const expectedUris = listPageViews().map(({ props }) => props.uri);
-
-    await pinchPlan(2);
-
-    expect(listPageViews().map(({ props }) => props.uri)).toEqual(expectedUris);
+    expect(getTables().defect[id]).toMatchObject({ planId, x: 0.75, y: 0.25 });
   });
 
-  it('keeps the previous detail layer until the next one is drawn', async () => {
-    await renderViewerWithManualLoading();
-    await fireEventAsync(listPageViews()[0], 'load');
-    await fireEventAsync(listPageViews()[1], 'load');
-    await pinchPlan(2);
-    const [baseUri, , nextUri] = listPageViews().map(({ props }) => props.uri);
+  it('keeps the move open when it cannot be saved', async () => {
+    const { user, adapters } = await renderViewer({ defectId: placeDefect().id });
+    await longPressPlan(VIEWPORT_CENTER);
+    await tapPlan({ x: 60, y: 120 });
+    simulateFullDisk(adapters);
 
-    await fireEventAsync(listPageViews()[2], 'load');
+    await user.press(getButton('Placer ici'));
 
-    expect(listPageViews().map(({ props }) => props.uri)).toEqual([baseUri, nextUri]);
+    expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+    expect(getButton('Placer ici')).toBeEnabled();
   });
 
-  it('renders again on retry after a render error', async () => {
-    const { user } = await renderViewerWithManualLoading();
-    await fireEventAsync(listPageViews()[0], 'error', new Error('Insufficient memory'));
+  it('places a defect from outside the page on the current revision', async () => {
+    const { id } = placeDefect({ x: 0.1 });
+    const revision = createShiftedRevision();
+    const { user, getTables } = await renderViewer();
+    await user.press(getButton('1 défaut hors de la feuille'));
+    await user.press(await screen.findByRole('button', { name: 'Replacer' }));
+    await tapPlan(getFittedPoint(0.25, 0.5));
 
-    await user.press(screen.getByRole('button', { name: 'Réessayer' }));
+    await user.press(getButton('Placer ici'));
 
-    await layOutViewport();
-    expect(listPageViews()).toHaveLength(1);
+    expect(getTables().defect[id]).toMatchObject({ planId: revision.id, x: 0.25, y: 0.5 });
   });
 
-  it('says that the plan is not downloaded while offline', async () => {
-    const { projectId, floorId } = factory.createRecord('plan', { revision: 'B' });
+  it('is not offered in a read-only project', async () => {
+    const { services } = await renderViewer({ defectId: placeDefect().id });
+    const values = { readOnlyProjectIds: [factory.projectId] };
 
-    await renderScreen('PlanViewer', { projectId, floorId }, { factory });
+    await act(() => services.getWorkspace().replica.commitMutation(() => ({ values })));
 
-    expect(await screen.findByText('Plan pas encore téléchargé')).toBeVisible();
+    expect(getButton(/Fissure/)).toBeOnTheScreen();
+    expect(screen.queryByRole('button', { name: 'Déplacer' })).toBeNull();
   });
 });

@@ -53,6 +53,7 @@ export interface PlanCanvasProps extends PlanInteractions, PropsWithChildren {
   initialPositions?: Point[];
   /** Returns SVG content in view units. `view` keeps its identity until a gesture ends. */
   renderOverlay(view: PlanView): ReactNode;
+  onLoad?(): void;
   onError(): void;
 }
 
@@ -66,6 +67,7 @@ export function PlanCanvas({
   viewport,
   initialPositions = [],
   renderOverlay,
+  onLoad,
   onError,
   children,
   ...interactions
@@ -87,6 +89,11 @@ export function PlanCanvas({
   const baseRegion = getWholePageRegion(page, BASE_LAYER_PIXELS / PixelRatio.get());
   const fitTransform = getFitTransform(layout);
 
+  function handleLoad(): void {
+    setIsLoaded(true);
+    onLoad?.();
+  }
+
   function setView(transform: ViewTransform): void {
     scheduleOnUI(cancelAnimations, shared);
     scheduleOnUI(writeTransform, shared, transform);
@@ -107,7 +114,7 @@ export function PlanCanvas({
               <RegionBitmap
                 plan={plan}
                 region={baseRegion}
-                onLoad={() => setIsLoaded(true)}
+                onLoad={handleLoad}
                 onError={onError}
               />
             </View>

@@ -1,6 +1,5 @@
 import { readFileSync } from 'node:fs';
 
-import { buildPickedDocument } from '@/dev/testing/planFactory';
 import { getSamplePath } from '@/dev/testing/samples';
 import { importPage } from '@/services/plans/planImport';
 import { openSourceDocument } from '@/services/plans/sourceDocument';
@@ -28,7 +27,7 @@ function readDimensions() {
 
 async function importPageSize(file: string, pageNumber: number) {
   const bytes = new Uint8Array(readFileSync(getSamplePath(file)));
-  const source = await openSourceDocument(buildPickedDocument(bytes));
+  const source = await openSourceDocument(bytes);
   const { pageWidth, pageHeight } = await importPage(source, pageNumber - 1);
   return { width: pageWidth, height: pageHeight };
 }

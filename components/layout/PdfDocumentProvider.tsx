@@ -7,6 +7,7 @@ import {
   useState,
 } from 'react';
 import { StyleSheet, View } from 'react-native';
+import useLatestCallback from 'use-latest-callback';
 
 import { showToast } from '@/components/common/toast';
 import { i18n } from '@/locales';
@@ -37,12 +38,15 @@ export function PdfDocumentProvider({ children }: PropsWithChildren): ReactEleme
     setIsOpen(true);
   }, []);
   const closeDocument = useCallback(() => setIsOpen(false), []);
-  const handleError = useCallback((error: Error) => {
-    console.warn('PdfDocumentView failed', error);
-    showToast('error', i18n.t('reports.viewer.error'));
+  const handleError = useLatestCallback((error: Error) => {
+    // The hidden view may fail because its temporary file has been deleted.
+    if (isOpen) {
+      console.warn('PdfDocumentView failed', error);
+      showToast('error', i18n.t('reports.viewer.error'));
+    }
     setDocument(null);
     setIsOpen(false);
-  }, []);
+  });
 
   return (
     <PdfDocumentContext value={openDocument}>

@@ -14,6 +14,8 @@ export interface PdfDocument {
   uri: string;
   title: string;
   subtitle?: string;
+  /** The page that shows first. */
+  pageIndex?: number;
   /** Offers sharing and printing. */
   isShareable?: boolean;
 }
@@ -29,6 +31,7 @@ export function PdfDocumentViewer({
   uri,
   title,
   subtitle,
+  pageIndex,
   isShareable = false,
   isOpen,
   onClose,
@@ -58,7 +61,12 @@ export function PdfDocumentViewer({
       style={[StyleSheet.absoluteFill, !isOpen && styles.hidden]}
     >
       <Screen header={header} hasBottomInset={false}>
-        <pdfViews.PdfDocumentView uri={uri} onError={onError} />
+        <pdfViews.PdfDocumentView
+          uri={uri}
+          // Unset while closed, so that reopening the same page scrolls back to it.
+          pageIndex={isOpen ? pageIndex : undefined}
+          onError={onError}
+        />
       </Screen>
     </View>
   );

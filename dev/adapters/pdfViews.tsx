@@ -47,27 +47,37 @@ function PdfPageView({
   return <canvas ref={canvasRef} style={{ width, height, flexShrink: 0, objectFit: 'contain' }} />;
 }
 
-function PdfDocumentView({ uri, onError }: PdfDocumentViewProps): ReactElement {
+function PdfDocumentView({ uri, pageIndex, onError }: PdfDocumentViewProps): ReactElement {
   const { width } = useWindowDimensions();
+  const scrollRef = useRef<ScrollView>(null);
   const [document, setDocument] = useState<{ uri: string; pageSizes: Size[] }>();
+  const pageSizes = document?.uri === uri ? document.pageSizes : [];
+  const heights = pageSizes.map((size) => (width * size.height) / size.width);
+  const pageTop =
+    pageIndex === undefined
+      ? undefined
+      : heights.slice(0, pageIndex).reduce((top, height) => top + height + SPACING.sm, 0);
 
   useEffect(() => {
-    readPageSizes(uri).then((pageSizes) => setDocument({ uri, pageSizes }), onError);
+    readPageSizes(uri).then((sizes) => setDocument({ uri, pageSizes: sizes }), onError);
   }, [uri, onError]);
 
+  useEffect(() => {
+    if (pageTop !== undefined) scrollRef.current?.scrollTo({ y: pageTop, animated: false });
+  }, [pageTop]);
+
   return (
-    <ScrollView style={styles.document} contentContainerStyle={styles.pages}>
-      {document?.uri === uri &&
-        document.pageSizes.map((size, pageIndex) => (
-          <PdfPageView
-            key={pageIndex}
-            uri={uri}
-            pageIndex={pageIndex}
-            width={width}
-            height={(width * size.height) / size.width}
-            onError={onError}
-          />
-        ))}
+    <ScrollView ref={scrollRef} style={styles.document} contentContainerStyle={styles.pages}>
+      {heights.map((height, index) => (
+        <PdfPageView
+          key={index}
+          uri={uri}
+          pageIndex={index}
+          width={width}
+          height={height}
+          onError={onError}
+        />
+      ))}
     </ScrollView>
   );
 }

@@ -53,7 +53,22 @@ export async function buildSourcePdf({
     page.node.set(PDFName.Resources, resources);
   }
   editDocument?.(document);
-  return document.save();
+  return document.save({ addDefaultPage: false });
+}
+
+export function markEncrypted({ context }: PDFDocument) {
+  context.trailerInfo.Encrypt = context.register(context.obj({ Filter: 'Standard' }));
+}
+
+/** Makes `bytes`, declared as compressed, the only content stream of the last page. */
+export function setCompressedContent(document: PDFDocument, bytes: Uint8Array) {
+  const { context } = document;
+  const stream = context.register(context.stream(bytes, { Filter: 'FlateDecode' }));
+  document.getPage(document.getPageCount() - 1).node.set(PDFName.Contents, stream);
+}
+
+export function corruptLastPage(document: PDFDocument) {
+  setCompressedContent(document, new Uint8Array(100));
 }
 
 export function buildPickedDocument(bytes: Uint8Array): PickedDocument {
@@ -66,7 +81,7 @@ export function buildPickedDocument(bytes: Uint8Array): PickedDocument {
 }
 
 export async function openSourcePdf(options?: SourcePdfOptions) {
-  return openSourceDocument(buildPickedDocument(await buildSourcePdf(options)));
+  return openSourceDocument(await buildSourcePdf(options));
 }
 
 /** Imports the first page of `buildSourcePdf`. */

@@ -4,7 +4,6 @@ import { importPage } from '@/services/plans/planImport';
 import { openSourceDocument } from '@/services/plans/sourceDocument';
 import type { Annotation } from '@/types/records';
 
-import { buildPickedDocument } from './planFactory';
 import { getSamplePath } from './samples';
 
 export function readDimensions() {
@@ -21,7 +20,7 @@ export function readDimensions() {
 
 export async function importPageSize(file: string, pageNumber: number) {
   const bytes = new Uint8Array(readFileSync(getSamplePath(file)));
-  const source = await openSourceDocument(buildPickedDocument(bytes));
+  const source = await openSourceDocument(bytes);
   const { pageWidth, pageHeight } = await importPage(source, pageNumber - 1);
   return { width: pageWidth, height: pageHeight };
 }

@@ -73,3 +73,8 @@ export function suggestFloors(usedOrders: number[]): FloorEntry[] {
     return !usedOrders.includes(order) && (isNearby || order > UPPER_FLOOR_COUNT);
   });
 }
+
+/** Returns the numbered levels above `level`, without the top storeys. */
+export function listLevelsAbove(level: number): FloorEntry[] {
+  return FLOOR_CATALOGUE.filter(({ order }) => order > level && order <= UPPER_FLOOR_COUNT);
+}

@@ -13,6 +13,8 @@ export interface PdfPageViewProps {
 
 export interface PdfDocumentViewProps {
   uri: string;
+  /** The view scrolls to this page whenever it changes, without a reload. */
+  pageIndex?: number;
   onError(error: Error): void;
 }
 
@@ -20,8 +22,8 @@ export interface PdfViews {
   /** One page as one bitmap, scaled to fit the view, without gestures. */
   PdfPageView: ComponentType<PdfPageViewProps>;
   /**
-   * A whole file with its own scroll and zoom; fills its parent. On Android it reloads on any prop
-   * change and can crash when unmounted in mid-render: keep the props stable, and hide it to close.
+   * A whole file with its own scroll and zoom; fills its parent. On Android it can crash when it
+   * is reloaded or unmounted in mid-render: keep `uri` and `onError` stable, and hide it to close.
    */
   PdfDocumentView: ComponentType<PdfDocumentViewProps>;
 }

@@ -6,13 +6,14 @@ export interface CacheFile {
   releaseFile(): Promise<void>;
 }
 
+const CACHE_DIRECTORY = 'cache/plans';
+
 const reservedPaths = new Set<FilePath>();
 
-// Paths are reused: Android parses a page on the UI thread for each path that it has not seen, and
-// a file left by a killed process gets overwritten.
+// Paths are reused: Android parses a page on the UI thread for each path that it has not seen.
 function reservePath(name: string): FilePath {
   for (let index = 0; ; index++) {
-    const path: FilePath = `cache/plans/${name}-${index}.pdf`;
+    const path: FilePath = `${CACHE_DIRECTORY}/${name}-${index}.pdf`;
     if (!reservedPaths.has(path)) {
       reservedPaths.add(path);
       return path;
@@ -41,4 +42,9 @@ export async function createCacheFile(
     await releaseFile();
     throw error;
   }
+}
+
+/** Deletes the files that a killed process left. Call it before any view has one. Never rejects. */
+export async function clearCacheFiles(fileSystem: FileSystem): Promise<void> {
+  await Promise.allSettled([fileSystem.deleteDirectory(CACHE_DIRECTORY)]);
 }

@@ -11,10 +11,15 @@ export class PdfRefusalError extends Error {
   }
 }
 
-export class ImportCancelledError extends Error {}
-
-/** Throws `cause` as a `damaged` refusal, unless it is a refusal or a cancellation itself. */
-export function refuseAsDamaged(message: string, cause: unknown): never {
-  if (cause instanceof ImportCancelledError || cause instanceof PdfRefusalError) throw cause;
-  throw new PdfRefusalError('damaged', message, { cause });
+/** One page of the picked file cannot be imported, although the others may. */
+export class PageRefusalError extends PdfRefusalError {
+  constructor(
+    override readonly reason: 'tooLarge' | 'damaged',
+    readonly pageIndex: number,
+    cause: unknown,
+  ) {
+    super(reason, `Cannot convert pageIndex ${pageIndex}`, { cause });
+  }
 }
+
+export class ImportCancelledError extends Error {}

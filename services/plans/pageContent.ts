@@ -1,6 +1,6 @@
 import { Deflate } from 'pako';
 import {
-  decodePDFRawStream,
+  mergeUint8Arrays,
   PDFArray,
   PDFName,
   type PDFPageLeaf,
@@ -9,7 +9,9 @@ import {
 } from 'pdf-lib/cjs';
 
 import { PdfRefusalError } from './errors';
-import type { ProgressReporter } from './progress';
+import { preservesGraphicsState } from './graphicsState';
+import { narrowProgress, type ProgressReporter } from './progress';
+import { decodeStream } from './streamDecoding';
 
 const CHUNK_BYTES = 64 * 1024;
 const MAX_DECODED_BYTES = 256 * 1024 * 1024;
@@ -28,32 +30,46 @@ function listContentStreams(page: PDFPageLeaf): PDFRawStream[] {
   });
 }
 
+function isCompressed(stream: PDFRawStream | undefined): stream is PDFRawStream {
+  return stream !== undefined && stream.dict.has(PDFName.of('Filter'));
+}
+
+/** Resolves to the content of each of `streams`. */
 async function decodeStreams(
   streams: PDFRawStream[],
   reportProgress: ProgressReporter,
 ): Promise<Uint8Array[]> {
-  const chunks: Uint8Array[] = [];
+  const encodedByteCount = streams.reduce((sum, { contents }) => sum + contents.length, 0);
+  const contents: Uint8Array[] = [];
   let byteCount = 0;
-  for (const [index, stream] of streams.entries()) {
-    const decoder = decodePDFRawStream(stream);
-    let chunk: Uint8Array;
-    while ((chunk = new Uint8Array(decoder.getBytes(CHUNK_BYTES))).length > 0) {
+  let progress = 0;
+
+  for (const stream of streams) {
+    const chunks: Uint8Array[] = [];
+    const nextProgress = progress + stream.contents.length / encodedByteCount;
+    const addChunk = (chunk: Uint8Array): void => {
       byteCount += chunk.length;
       if (byteCount > MAX_DECODED_BYTES) {
         throw new PdfRefusalError('tooLarge', `Page content exceeds ${MAX_DECODED_BYTES} bytes`);
       }
       chunks.push(chunk);
-      await reportProgress(index / streams.length);
-    }
-    chunks.push(STREAM_SEPARATOR);
+    };
+    await decodeStream(stream, addChunk, narrowProgress(reportProgress, progress, nextProgress));
+    contents.push(mergeUint8Arrays([...chunks, STREAM_SEPARATOR]));
+    progress = nextProgress;
   }
-  return chunks;
+  return contents;
 }
 
-async function compressChunks(
-  chunks: Uint8Array[],
+async function compressContents(
+  contents: Uint8Array[],
   reportProgress: ProgressReporter,
 ): Promise<Uint8Array> {
+  const chunks = contents.flatMap((content) =>
+    Array.from({ length: Math.ceil(content.length / CHUNK_BYTES) }, (_, index) =>
+      content.subarray(index * CHUNK_BYTES, (index + 1) * CHUNK_BYTES),
+    ),
+  );
   const compressor = new Deflate({ level: COMPRESSION_LEVEL });
   for (const [index, chunk] of chunks.entries()) {
     compressor.push(chunk, false);
@@ -63,21 +79,35 @@ async function compressChunks(
   return compressor.result as Uint8Array;
 }
 
-/** Returns the content of `page` as one compressed stream. */
-export async function mergePageContent(
+/**
+ * Resolves to the content of `page` as compressed streams that can each be drawn as a form, in
+ * order. Rejects when a stream of the page cannot be decoded.
+ */
+export async function convertPageContent(
   page: PDFPageLeaf,
   reportProgress: ProgressReporter,
-): Promise<PDFRawStream> {
+): Promise<PDFRawStream[]> {
   const streams = listContentStreams(page).filter(({ contents }) => contents.length > 0);
   const [firstStream] = streams;
-  if (streams.length === 1 && firstStream?.dict.has(PDFName.of('Filter'))) return firstStream;
+  if (streams.length === 1 && isCompressed(firstStream)) {
+    // Only a check: a renderer would draw a corrupt stream up to the damage, without an error.
+    await decodeStream(firstStream, () => undefined, reportProgress);
+    return [firstStream];
+  }
 
-  // Operands and graphics state carry over between streams, so they cannot become separate forms.
-  const chunks = await decodeStreams(streams, (fraction) =>
-    reportProgress(fraction * DECODING_PROGRESS_SHARE),
-  );
-  const bytes = await compressChunks(chunks, (fraction) =>
-    reportProgress(DECODING_PROGRESS_SHARE + fraction * (1 - DECODING_PROGRESS_SHARE)),
-  );
-  return page.context.stream(bytes, { Filter: 'FlateDecode' });
+  async function mergeContents(contents: Uint8Array[]): Promise<PDFRawStream> {
+    const reportCompression = narrowProgress(reportProgress, DECODING_PROGRESS_SHARE, 1);
+    const bytes = await compressContents(contents, reportCompression);
+    return page.context.stream(bytes, { Filter: 'FlateDecode' });
+  }
+
+  const reportDecoding = narrowProgress(reportProgress, 0, DECODING_PROGRESS_SHARE);
+  const contents = await decodeStreams(streams, reportDecoding);
+  const [firstContent, ...laterContents] = contents;
+  // Editors append stamps as small streams. The drawing before them needs no second compression.
+  if (isCompressed(firstStream) && firstContent && preservesGraphicsState(firstContent)) {
+    return [firstStream, await mergeContents(laterContents)];
+  }
+  // Operands and graphics state carry over between these streams, so they must become one form.
+  return [await mergeContents(contents)];
 }

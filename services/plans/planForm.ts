@@ -17,16 +17,21 @@ function declareForm({ dict }: PDFStream, box?: Box): void {
   if (box) dict.set(PDFName.of('BBox'), dict.context.obj(box));
 }
 
-/** Nests `contentForm`, so that the graphics state that it leaves cannot affect `appearances`. */
-function buildAnnotatedStream(
+/** Nests `contentForms`, so that the graphics state that they leave cannot affect `appearances`. */
+function buildOuterStream(
   context: PDFContext,
   copier: PDFObjectCopier,
-  contentForm: PDFStream,
+  contentForms: PDFStream[],
   appearances: AnnotationAppearance[],
 ): PDFStream {
-  const forms = context.obj({ Content: context.register(contentForm) });
+  const forms = context.obj({});
   const layers = context.obj({});
 
+  const contentOperators = contentForms.map((form, index) => {
+    const name = PDFName.of(`Content${index}`);
+    forms.set(name, context.register(form));
+    return `${name} Do`;
+  });
   const annotationOperators = appearances.map(({ stream, matrix, optionalContent }, index) => {
     const name = PDFName.of(`Annotation${index}`);
     const form = copier.copy(stream);
@@ -38,27 +43,31 @@ function buildAnnotatedStream(
     return `/OC ${name} BDC ${operators} EMC`;
   });
 
-  return context.flateStream(['/Content Do', ...annotationOperators].join('\n'), {
+  return context.flateStream([...contentOperators, ...annotationOperators].join('\n'), {
     Resources: { XObject: forms, Properties: layers },
   });
 }
 
-/** Builds the Form XObject that draws `page` as displayed, in the target document of `copier`. */
+/** Builds the Form XObject that draws `page` as displayed. `copier` copies into `context`. */
 export function buildPlanForm(
+  context: PDFContext,
   copier: PDFObjectCopier,
   page: PDFPageLeaf,
-  content: PDFRawStream,
+  contents: PDFRawStream[],
 ): PDFStream {
   const { box, matrix } = readPageGeometry(page);
   const appearances = listAnnotationAppearances(page);
+  const resources = context.register(copier.copy(page.Resources() ?? context.obj({})));
+  const contentForms = contents.map((content) => {
+    const contentForm = copier.copy(content);
+    declareForm(contentForm, box);
+    contentForm.dict.set(PDFName.Resources, resources);
+    return contentForm;
+  });
 
-  let form: PDFStream = copier.copy(content);
-  const { context } = form.dict;
-  declareForm(form, box);
-  form.dict.set(PDFName.Resources, copier.copy(page.Resources() ?? context.obj({})));
-
-  if (appearances.length > 0) {
-    form = buildAnnotatedStream(context, copier, form, appearances);
+  let form: PDFStream | undefined = contentForms[0];
+  if (!form || contentForms.length > 1 || appearances.length > 0) {
+    form = buildOuterStream(context, copier, contentForms, appearances);
     declareForm(form, box);
   }
   // Patterns follow a form's Matrix, but would ignore a `cm` operator before the content.

@@ -3,7 +3,6 @@ import { readFileSync } from 'node:fs';
 import { PDFName } from 'pdf-lib/cjs';
 
 import { getDifferingPixelShare } from '@/dev/testing/comparePages';
-import { buildPickedDocument } from '@/dev/testing/planFactory';
 import { readPdf } from '@/dev/testing/readPdf';
 import { getSamplePath } from '@/dev/testing/samples';
 
@@ -16,7 +15,7 @@ const MAX_DIFFERING_SHARE = 0.001;
 
 function openSample(name: string) {
   const bytes = new Uint8Array(readFileSync(getSamplePath(`plans/${name}.pdf`)));
-  return openSourceDocument(buildPickedDocument(bytes));
+  return openSourceDocument(bytes);
 }
 
 function getRenderScale({ pageWidth, pageHeight }: ImportedPage) {

@@ -1,3 +1,6 @@
+import { constants, deflateSync } from 'node:zlib';
+
+import { deflate } from 'pako';
 import {
   AnnotationFlags,
   PDFDict,
@@ -12,6 +15,7 @@ import {
   buildPlanFile,
   buildSourcePdf,
   openSourcePdf,
+  setCompressedContent,
   type SourcePdfOptions,
 } from '@/dev/testing/planFactory';
 import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
@@ -20,6 +24,8 @@ import { ImportCancelledError } from './errors';
 import { importPage } from './planImport';
 import { listPages } from './sourceDocument';
 
+const RED_PAGE = '1 0 0 rg 0 0 600 400 re f';
+
 async function renderPlan(options?: SourcePdfOptions) {
   const [page] = await readPdf((await buildPlanFile(options)).bytes);
   return page;
@@ -27,7 +33,9 @@ async function renderPlan(options?: SourcePdfOptions) {
 
 async function compareWithSource(options: SourcePdfOptions) {
   const [sourcePage] = await readPdf(await buildSourcePdf(options));
-  return getDifferingPixelShare(await renderPlan(options), sourcePage);
+  const page = await renderPlan(options);
+  expect(page).toMatchObject({ width: sourcePage.width, height: sourcePage.height });
+  return getDifferingPixelShare(page, sourcePage);
 }
 
 /** Adds a red stamp that covers the centre of the page. */
@@ -47,7 +55,7 @@ function addStamp(document: PDFDocument, entries = {}) {
   document.getPage(0).node.set(PDFName.Annots, context.obj([context.register(annotation)]));
 }
 
-it.each([0, 90, 180, 270])(
+it.each([0, 90, 180, 270, -90, 450])(
   'matches a source with an offset CropBox and Rotate %i',
   async (rotation) => {
     const differingShare = await compareWithSource({
@@ -71,8 +79,40 @@ it('joins content streams that split an operation', async () => {
   expect(getPixelColor(page, 0.5, 0.5)).toBe('#FF0000');
 });
 
-it('reports the displayed size of a page with a negative Rotate', async () => {
-  expect(await buildPlanFile({ rotation: -90 })).toMatchObject({ pageWidth: 400, pageHeight: 600 });
+it('carries the graphics state from one content stream to the next', async () => {
+  const contents = ['q Q 1 0 0 rg 2 0 0 2 0 0 cm q Q', '50 50 100 100 re f'];
+
+  expect(await compareWithSource({ contents })).toBe(0);
+});
+
+describe('a self-contained drawing followed by a stamp', () => {
+  const drawing = 'q /Pattern cs /Hatch scn 0 0 300 400 re f Q';
+  const options = { rotation: 90, contents: [drawing, '1 0 0 rg 250 50 100 100 re f'] };
+
+  it('matches its source', async () => {
+    expect(await compareWithSource(options)).toBe(0);
+  });
+
+  it('is not compressed again', async () => {
+    const { bytes } = await buildPlanFile(options);
+
+    expect(Buffer.from(bytes).includes(Buffer.from(deflate(drawing)))).toBe(true);
+  });
+});
+
+it('matches a source that inherits Rotate, MediaBox and Resources', async () => {
+  const differingShare = await compareWithSource({
+    rotation: 270,
+    editDocument(document) {
+      const page = document.getPage(0).node;
+      for (const key of [PDFName.Rotate, PDFName.MediaBox, PDFName.Resources]) {
+        page.Parent().set(key, page.get(key));
+        page.delete(key);
+      }
+    },
+  });
+
+  expect(differingShare).toBe(0);
 });
 
 it('scales the page and its content by UserUnit', async () => {
@@ -122,6 +162,24 @@ it('refuses a page whose content stream is missing as damaged', async () => {
   });
 
   await expect(conversion).rejects.toMatchObject({ reason: 'damaged' });
+});
+
+it.each([
+  ['overwritten', deflateSync(RED_PAGE).fill(0xff, 2)],
+  ['truncated', deflateSync(RED_PAGE, { level: 0 }).subarray(0, 20)],
+])('refuses a page whose content stream is %s as damaged', async (_, bytes) => {
+  const editDocument = (document) => setCompressedContent(document, bytes);
+
+  await expect(buildPlanFile({ editDocument })).rejects.toMatchObject({ reason: 'damaged' });
+});
+
+it.each([
+  ['checksum', deflateSync(RED_PAGE).subarray(0, -4)],
+  ['final block', deflateSync(RED_PAGE, { finishFlush: constants.Z_SYNC_FLUSH })],
+])('accepts a content stream without its %s', async (_, bytes) => {
+  const editDocument = (document) => setCompressedContent(document, bytes);
+
+  expect(getPixelColor(await renderPlan({ editDocument }), 0.5, 0.5)).toBe('#FF0000');
 });
 
 it('refuses a page with an unreadable resource as damaged', async () => {

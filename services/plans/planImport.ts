@@ -7,13 +7,14 @@ import {
   PDFWriter,
 } from 'pdf-lib/cjs';
 
-import { refuseAsDamaged } from './errors';
-import { mergePageContent } from './pageContent';
+import { ImportCancelledError, PageRefusalError, PdfRefusalError } from './errors';
+import { checkPdfSize } from './fileChecks';
+import { convertPageContent } from './pageContent';
 import { readPageGeometry } from './pageGeometry';
 import { buildPlanForm } from './planForm';
 import { PLAN_FORM_NAME, PLAN_REFS } from './planFormat';
 import { createProgressReporter, type ProgressOptions, type ProgressReporter } from './progress';
-import { checkPdfSize, listPages, type SourceDocument } from './sourceDocument';
+import { listPages, type SourceDocument } from './sourceDocument';
 
 const OBJECTS_PER_TICK = 500;
 
@@ -46,7 +47,7 @@ async function writePlanFile(
   const sourcePage = listPages(sourceCatalog)[pageIndex];
   if (!sourcePage) throw new RangeError(`No page at pageIndex ${pageIndex}`);
   const { width, height } = readPageGeometry(sourcePage);
-  const content = await mergePageContent(sourcePage, reportProgress);
+  const contents = await convertPageContent(sourcePage, reportProgress);
 
   const { catalog, pageTree, page, pageContent, form } = PLAN_REFS;
   const context = PDFContext.create();
@@ -56,7 +57,7 @@ async function writePlanFile(
   const copier = PDFObjectCopier.for(sourceCatalog.context, context);
   const layers = sourceCatalog.get(PDFName.of('OCProperties'));
 
-  context.assign(form, buildPlanForm(copier, sourcePage, content));
+  context.assign(form, buildPlanForm(context, copier, sourcePage, contents));
   context.assign(pageContent, context.stream(`/${PLAN_FORM_NAME} Do`));
   context.assign(
     page,
@@ -82,17 +83,19 @@ async function writePlanFile(
   return { bytes, pageWidth: width, pageHeight: height };
 }
 
-/** Converts one page to a plan file. Rejects with `PdfRefusalError` or `ImportCancelledError`. */
+/** Converts one page to a plan file. Rejects with `PageRefusalError` or `ImportCancelledError`. */
 export async function importPage(
   { catalog }: Pick<SourceDocument, 'catalog'>,
   pageIndex: number,
   options: ProgressOptions = {},
 ): Promise<ImportedPage> {
-  const importedPage = await writePlanFile(
-    catalog,
-    pageIndex,
-    createProgressReporter(options),
-  ).catch((cause: unknown) => refuseAsDamaged(`Cannot convert pageIndex ${pageIndex}`, cause));
-  options.onProgress?.(1);
-  return importedPage;
+  try {
+    const importedPage = await writePlanFile(catalog, pageIndex, createProgressReporter(options));
+    options.onProgress?.(1);
+    return importedPage;
+  } catch (cause) {
+    if (cause instanceof ImportCancelledError) throw cause;
+    const isTooLarge = cause instanceof PdfRefusalError && cause.reason === 'tooLarge';
+    throw new PageRefusalError(isTooLarge ? 'tooLarge' : 'damaged', pageIndex, cause);
+  }
 }

@@ -2,7 +2,7 @@ import { yieldToEventLoop } from '@/utils/concurrency';
 
 import { ImportCancelledError } from './errors';
 
-const TIME_SLICE_MS = 100;
+export const TIME_SLICE_MS = 100;
 
 export interface ProgressOptions {
   /** `fraction` rises from 0 to 1. */
@@ -30,4 +30,13 @@ export function createProgressReporter({ onProgress, signal }: ProgressOptions):
     throwIfCancelled(signal);
     sliceStartMs = performance.now();
   };
+}
+
+/** Returns the reporter of a step that takes `reportProgress` from `start` to `end`. */
+export function narrowProgress(
+  reportProgress: ProgressReporter,
+  start: number,
+  end: number,
+): ProgressReporter {
+  return (fraction) => reportProgress(start + fraction * (end - start));
 }

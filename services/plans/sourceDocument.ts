@@ -1,24 +1,17 @@
-import { arrayAsString, PDFCatalog, PDFPageLeaf } from 'pdf-lib/cjs';
+import { PDFCatalog, PDFPageLeaf } from 'pdf-lib/cjs';
 
 import type { PickedDocument } from '@/services/adapters/pickers';
 
-import { PdfRefusalError, refuseAsDamaged } from './errors';
+import { ImportCancelledError, PdfRefusalError } from './errors';
+import { checkPdfEnd, checkPdfHeader, checkPdfSize } from './fileChecks';
+import { type ProgressOptions, throwIfCancelled } from './progress';
 import { SourceParser } from './sourceParser';
-
-const MAX_PDF_BYTES = 50 * 1024 * 1024;
-const MAX_HEADER_OFFSET = 1024;
 
 /** A parsed PDF from which pages are imported. */
 export interface SourceDocument {
   bytes: Uint8Array;
   catalog: PDFCatalog;
   pageCount: number;
-}
-
-export function checkPdfSize(byteCount: number): void {
-  if (byteCount > MAX_PDF_BYTES) {
-    throw new PdfRefusalError('tooLarge', `byteCount ${byteCount} exceeds ${MAX_PDF_BYTES}`);
-  }
 }
 
 export function listPages(catalog: PDFCatalog): PDFPageLeaf[] {
@@ -29,8 +22,8 @@ export function listPages(catalog: PDFCatalog): PDFPageLeaf[] {
   return pages;
 }
 
-async function parseDocument(bytes: Uint8Array): Promise<SourceDocument> {
-  const context = await new SourceParser(bytes).parseDocument();
+async function parseDocument(bytes: Uint8Array, options: ProgressOptions): Promise<SourceDocument> {
+  const context = await new SourceParser(bytes).parseFile(options);
   if (context.lookup(context.trailerInfo.Encrypt)) {
     throw new PdfRefusalError('encrypted', 'The trailer has an Encrypt dictionary');
   }
@@ -46,16 +39,24 @@ async function parseDocument(bytes: Uint8Array): Promise<SourceDocument> {
   return { bytes, catalog, pageCount };
 }
 
-/** Reads and parses a file to import. Rejects with `PdfRefusalError` when it is unsuitable. */
-export async function openSourceDocument(
+/** Rejects with `PdfRefusalError`, without reading `file`, when it is too large. */
+export async function readSourceFile(
   file: Pick<PickedDocument, 'byteCount' | 'readBytes'>,
-): Promise<SourceDocument> {
+): Promise<Uint8Array> {
   checkPdfSize(file.byteCount);
-  const bytes = await file.readBytes();
-  if (!arrayAsString(bytes.subarray(0, MAX_HEADER_OFFSET)).includes('%PDF-')) {
-    throw new PdfRefusalError('notPdf', `No PDF header in the first ${MAX_HEADER_OFFSET} bytes`);
-  }
-  return parseDocument(bytes).catch((cause: unknown) =>
-    refuseAsDamaged('Cannot parse the PDF', cause),
-  );
+  return file.readBytes();
+}
+
+/** Parses a file to import. Rejects with `PdfRefusalError` or `ImportCancelledError`. */
+export async function openSourceDocument(
+  bytes: Uint8Array,
+  options: ProgressOptions = {},
+): Promise<SourceDocument> {
+  throwIfCancelled(options.signal);
+  checkPdfHeader(bytes);
+  checkPdfEnd(bytes);
+  return parseDocument(bytes, options).catch((cause: unknown) => {
+    if (cause instanceof ImportCancelledError || cause instanceof PdfRefusalError) throw cause;
+    throw new PdfRefusalError('damaged', 'Cannot parse the PDF', { cause });
+  });
 }

@@ -3,7 +3,7 @@ import { PDFRef, typedArrayFor } from 'pdf-lib/cjs';
 import { SourceParser } from './sourceParser';
 
 async function parseFirstObject(body: string) {
-  const context = await new SourceParser(typedArrayFor(`%PDF-1.7\n${body}`)).parseDocument();
+  const context = await new SourceParser(typedArrayFor(`%PDF-1.7\n${body}`)).parseFile();
   return context.lookup(PDFRef.of(1));
 }
 

@@ -5,23 +5,60 @@ import {
   ParseSpeeds,
   PDFContext,
   type PDFDict,
+  PDFInvalidObject,
   PDFName,
   PDFNumber,
+  type PDFObject,
   PDFParser,
   PDFRawStream,
   PDFRef,
-  type PDFStream,
 } from 'pdf-lib/cjs';
 
-const EXPONENT_START_PATTERN = /^e[-+\d]/i;
+import {
+  createProgressReporter,
+  narrowProgress,
+  type ProgressOptions,
+  type ProgressReporter,
+  throwIfCancelled,
+  TIME_SLICE_MS,
+} from './progress';
 
-/** pdf-lib's parser, adapted to the files that CAD programs write. */
+const EXPONENT_START_PATTERN = /^e[-+\d]/i;
+const SCAN_PROGRESS_SHARE = 0.5;
+
+/** An object in an object stream. Until it is parsed, `ref` refers to the stream's `dictionary`. */
+interface CompressedObject {
+  ref: PDFRef;
+  dictionary: PDFDict;
+  parser: SourceParser;
+  offset: number;
+}
+
+/** pdf-lib's parser, adapted to large files and to those that CAD programs write. */
 export class SourceParser extends PDFParser {
+  private readonly compressedObjects: CompressedObject[] = [];
+  private readonly xrefDictionaries: PDFDict[] = [];
+
   constructor(
     private readonly fileBytes: Uint8Array,
     protected override readonly context: PDFContext = PDFContext.create(),
   ) {
     super(fileBytes, ParseSpeeds.Slow);
+  }
+
+  async parseFile(options: ProgressOptions = {}): Promise<PDFContext> {
+    await this.scanFile(options);
+    await this.parseCompressedObjects(
+      narrowProgress(createProgressReporter(options), SCAN_PROGRESS_SHARE, 1),
+    );
+
+    // pdf-lib keeps only the last cross-reference stream's entries, which a linearised file omits.
+    const { trailerInfo } = this.context;
+    for (const dictionary of this.xrefDictionaries) {
+      trailerInfo.Root = dictionary.get(PDFName.of('Root')) ?? trailerInfo.Root;
+      trailerInfo.Encrypt ??= dictionary.get(PDFName.of('Encrypt'));
+    }
+    return this.context;
   }
 
   /**
@@ -36,16 +73,21 @@ export class SourceParser extends PDFParser {
     return mantissa * 10 ** super.parseRawNumber();
   }
 
-  /** Returns only the dictionary of an object stream, which the base class would parse strictly. */
-  protected override parseDictOrStream(): PDFDict | PDFStream {
-    const object = super.parseDictOrStream();
-    const isObjectStream =
-      object instanceof PDFRawStream && object.dict.lookup(PDFName.Type) === PDFName.of('ObjStm');
-    if (!isObjectStream) return object;
+  /** Defers the content of an object stream, which the base class would parse strictly. */
+  override parseObject(): PDFObject {
+    const object = super.parseObject();
+    if (!(object instanceof PDFRawStream)) return object;
+    const type = object.dict.lookup(PDFName.Type);
+    if (type === PDFName.of('XRef')) this.xrefDictionaries.push(object.dict);
+    if (type !== PDFName.of('ObjStm')) return object;
 
-    const parser = new SourceParser(decodePDFRawStream(object).decode(), this.context);
-    parser.parseObjectStream(object.dict);
-    return object.dict;
+    try {
+      this.indexObjectStream(object);
+      return object.dict;
+    } catch {
+      // Expected in an encrypted file. The base class would log it and scan the stream again.
+      return PDFInvalidObject.of(object.contents);
+    }
   }
 
   /**
@@ -74,16 +116,44 @@ export class SourceParser extends PDFParser {
     return arrayAsString(this.fileBytes.subarray(startOffset, endOffset));
   }
 
-  private parseObjectStream(dictionary: PDFDict): void {
+  /** `parseDocument` yields to timers, but takes neither a listener nor a signal. */
+  private async scanFile({ onProgress, signal }: ProgressOptions): Promise<void> {
+    const timer = setInterval(() => {
+      if (signal?.aborted) this.bytes.moveTo(this.fileBytes.length);
+      else onProgress?.((SCAN_PROGRESS_SHARE * this.bytes.offset()) / this.fileBytes.length);
+    }, TIME_SLICE_MS);
+    await this.parseDocument().finally(() => clearInterval(timer));
+    throwIfCancelled(signal);
+  }
+
+  private indexObjectStream(stream: PDFRawStream): void {
+    const dictionary = stream.dict;
+    const parser = new SourceParser(decodePDFRawStream(stream).decode(), this.context);
     const objectCount = dictionary.lookup(PDFName.of('N'), PDFNumber).asNumber();
     const firstOffset = dictionary.lookup(PDFName.of('First'), PDFNumber).asNumber();
-    const entries = Array.from({ length: objectCount }, () => ({
-      objectNumber: this.parseNextInteger(),
-      offset: this.parseNextInteger(),
-    }));
-    for (const { objectNumber, offset } of entries) {
-      this.bytes.moveTo(firstOffset + offset);
-      this.context.assign(PDFRef.of(objectNumber), this.parseObject());
+    for (let index = 0; index < objectCount; index++) {
+      const ref = PDFRef.of(parser.parseNextInteger());
+      const offset = firstOffset + parser.parseNextInteger();
+      this.context.assign(ref, dictionary);
+      this.compressedObjects.push({ ref, dictionary, parser, offset });
+    }
+  }
+
+  private async parseCompressedObjects(reportProgress: ProgressReporter): Promise<void> {
+    for (const [index, { ref, dictionary, parser, offset }] of this.compressedObjects.entries()) {
+      const isReplacedByUpdate = this.context.lookup(ref) !== dictionary;
+      if (!isReplacedByUpdate) this.context.assign(ref, parser.parseObjectAt(offset));
+      await reportProgress(index / this.compressedObjects.length);
+    }
+  }
+
+  private parseObjectAt(offset: number): PDFObject {
+    try {
+      this.bytes.moveTo(offset);
+      return this.parseObject();
+    } catch {
+      // Only a page that needs the object is refused.
+      return PDFInvalidObject.of(new Uint8Array());
     }
   }
 

@@ -1,6 +1,12 @@
 import type { Adapters } from '@/services/adapters';
 import type { EntityRecord } from '@/types/records';
-import type { NumberChange, PendingChange, PendingUpload, QueueEntries } from '@/types/sync';
+import type {
+  FileReference,
+  NumberChange,
+  PendingChange,
+  PendingUpload,
+  QueueEntries,
+} from '@/types/sync';
 
 import { JsonStore, type StoreEntry } from './jsonStore';
 import { ACCOUNT_MIGRATIONS, migrateStore } from './migrations';
@@ -26,6 +32,8 @@ export interface AccountValues {
   removedProjectIds: string[];
   /** Kept until the inspector dismisses them. */
   numberChanges: NumberChange[];
+  /** The plan files of an import that has not ended. */
+  stagedFiles: FileReference[];
 }
 
 export const INITIAL_ACCOUNT_VALUES: AccountValues = {
@@ -35,6 +43,7 @@ export const INITIAL_ACCOUNT_VALUES: AccountValues = {
   readOnlyProjectIds: [],
   removedProjectIds: [],
   numberChanges: [],
+  stagedFiles: [],
 };
 
 export interface AccountMutation {

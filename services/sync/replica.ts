@@ -137,10 +137,15 @@ export class Replica {
     });
   }
 
+  /** Resolves when the mutations requested so far have ended. */
+  waitForMutations(): Promise<void> {
+    return this.runExclusively(() => Promise.resolve());
+  }
+
   /** Refuses further mutations, and resolves when the requested ones have ended. */
   close(): Promise<void> {
     this.isClosed = true;
-    return this.runExclusively(() => Promise.resolve());
+    return this.waitForMutations();
   }
 
   private checkWriteAccess([change]: RecordChange[]): void {

@@ -1,5 +1,6 @@
 import { DEFAULT_LANGUAGE, LANGUAGES } from '@/constants/languages';
 import { i18n } from '@/locales';
+import { clearCacheFiles } from '@/services/plans/cacheFiles';
 import { UnsupportedFormatError } from '@/services/storage/errors';
 import { openWorkspace, type Workspace } from '@/services/sync/workspace';
 import type { Language, User } from '@/types/records';
@@ -10,6 +11,7 @@ import { setConnectionStatus } from '../slices/sync';
 import type { AppThunk } from '../store';
 import { createWorkspaceListeners } from '../workspaceListeners';
 import { completePendingErasure, eraseAccountFromDevice, logErasureFailure } from './erasure';
+import { releaseStagedFiles } from './planImport';
 import { readStoredUser } from './profile';
 
 /** Without `token`, the account's data opens for offline work. */
@@ -111,7 +113,9 @@ export function restoreSession(): AppThunk {
         return dispatch(failSession(error));
       }
       await completePendingErasure(services).catch(logErasureFailure);
+      await clearCacheFiles(adapters.fileSystem);
       await dispatch(openStoredSession());
+      await dispatch(releaseStagedFiles());
     });
 }
 

@@ -5,23 +5,30 @@ import { type Option, OptionSheet } from '@/components/common/OptionSheet';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import type { SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
-import { FloorCreator } from '@/components/pages/units/FloorCreator';
-import { listFloors } from '@/domain/building';
+import { FloorForm } from '@/components/pages/units/FloorForm';
+import { buildFloorCreation, listFloors } from '@/domain/building';
 import { getFloorLabel } from '@/domain/labels';
-import { findAssignedFloorId, type PageAssignment } from '@/domain/planAssignments';
+import {
+  chooseNewFloor,
+  findAssignedFloorId,
+  type FloorChoice,
+  type PageAssignment,
+} from '@/domain/planAssignments';
 import { findCurrentPlan } from '@/domain/plans';
-import { useProjectTables } from '@/services/redux/hooks';
+import type { ProjectTables } from '@/types/records';
 
 interface FloorSheetProps extends SheetState {
   projectId: string;
+  tables: ProjectTables;
   pageIndex: number;
   assignments: PageAssignment[];
   /** `null` excludes the page from the import. */
-  onSelect(floorId: string | null): void;
+  onSelect(choice: FloorChoice | null): void;
 }
 
 export function FloorSheet({
   projectId,
+  tables,
   pageIndex,
   assignments,
   onSelect,
@@ -29,7 +36,7 @@ export function FloorSheet({
 }: FloorSheetProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const tables = useProjectTables(projectId);
+  const floors = listFloors(tables);
   const assignedFloorId = findAssignedFloorId(assignments, pageIndex);
 
   function describeFloor(floorId: string): string | undefined {
@@ -41,12 +48,12 @@ export function FloorSheet({
     return plan && t('plans.import.currentPlan', { revision: plan.revision });
   }
 
-  function selectCreatedFloor(floorId: string): void {
+  async function selectNewFloor(label: string): Promise<void> {
     sheet.onClose();
-    onSelect(floorId);
+    onSelect(chooseNewFloor(buildFloorCreation(tables, projectId, label, language)));
   }
 
-  const options: Option<string | null>[] = listFloors(tables).map((floor) => ({
+  const options: Option<string | null>[] = floors.map((floor) => ({
     value: floor.id,
     label: getFloorLabel(floor, language),
     description: describeFloor(floor.id),
@@ -59,10 +66,10 @@ export function FloorSheet({
       title={t('plans.import.floorOfPage', { pageNumber: pageIndex + 1 })}
       options={options}
       value={assignedFloorId}
-      onSelect={onSelect}
+      onSelect={(floorId) => onSelect(floorId ? { floorId } : null)}
     >
       <SectionHeader title={t('units.addFloor')} />
-      <FloorCreator projectId={projectId} onCreated={selectCreatedFloor} />
+      <FloorForm floors={floors} onSubmit={selectNewFloor} />
     </OptionSheet>
   );
 }

@@ -7,22 +7,15 @@ import { ProgressBar } from '@/components/common/ProgressBar';
 import { SPACING } from '@/constants/theme';
 
 interface ImportProgressProps {
-  /** From 0 to 1; each plan has an equal share. */
+  label: string;
+  /** From 0 to 1. */
   progress: number;
-  planCount: number;
   onCancel(): void;
 }
 
-/** The content of the screen's footer during an import. */
-export function ImportProgress({
-  progress,
-  planCount,
-  onCancel,
-}: ImportProgressProps): ReactElement {
+/** The content of the screen's footer while a file is read or converted. */
+export function ImportProgress({ label, progress, onCancel }: ImportProgressProps): ReactElement {
   const { t } = useTranslation();
-  const planNumber = Math.min(planCount, Math.floor(progress * planCount) + 1);
-  const label = t('plans.import.progress', { planNumber, planCount });
-
   return (
     <>
       <ProgressBar label={label} fraction={progress} style={styles.progress} />

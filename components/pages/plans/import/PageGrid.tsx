@@ -3,26 +3,31 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import { showErrorToast } from '@/components/common/errorMessages';
 import { Text } from '@/components/common/Text';
+import { useOpenPdfDocument } from '@/components/layout/PdfDocumentProvider';
 import { SPACING } from '@/constants/theme';
 import { findAssignedFloorId, type PageAssignment } from '@/domain/planAssignments';
-import type { SourceDocument } from '@/services/plans/sourceDocument';
-import { cacheSourceFile } from '@/services/redux/thunks/plans';
 import type { ProjectTables } from '@/types/records';
 import { createMutex } from '@/utils/concurrency';
 
 import { PAGE_CARD_INSET, PageCard } from './PageCard';
+import { ZoomButton } from './ZoomButton';
 import { PageThumbnail } from '../rendering/PageThumbnail';
 import { PreviewFrame } from '../rendering/PreviewFrame';
-import { useCacheFile } from '../rendering/useCacheFile';
 
 const CELL_PADDING = SPACING.xs;
 const LIST_PADDING = SPACING.lg - CELL_PADDING;
 
+export interface PickedFile {
+  name: string;
+  pageCount: number;
+  /** Set once the file is in the cache. */
+  uri: string | undefined;
+}
+
 interface PageGridProps {
   tables: ProjectTables;
-  source: SourceDocument;
+  file: PickedFile;
   assignments: PageAssignment[];
   isDisabled: boolean;
   onPressPage(pageIndex: number): void;
@@ -30,16 +35,16 @@ interface PageGridProps {
 
 export function PageGrid({
   tables,
-  source,
+  file: { name, pageCount, uri },
   assignments,
   isDisabled,
   onPressPage,
 }: PageGridProps): ReactElement {
   const { t } = useTranslation();
-  const uri = useCacheFile(cacheSourceFile(source.bytes), showErrorToast);
+  const openDocument = useOpenPdfDocument();
   const [renderMutex] = useState(createMutex);
-  const pageIndices = Array.from({ length: source.pageCount }, (_, pageIndex) => pageIndex);
-  const columnCount = Math.min(2, source.pageCount);
+  const pageIndices = Array.from({ length: pageCount }, (_, pageIndex) => pageIndex);
+  const columnCount = Math.min(2, pageCount);
   const cellWidth = (useWindowDimensions().width - 2 * LIST_PADDING) / columnCount;
   const thumbnailWidth = Math.floor(cellWidth - 2 * (CELL_PADDING + PAGE_CARD_INSET));
   const size = { width: thumbnailWidth, height: Math.round(thumbnailWidth / Math.SQRT2) };
@@ -67,6 +72,19 @@ export function PageGrid({
             <PreviewFrame isUnavailable={false} {...size} />
           )}
         </PageCard>
+        {uri && !isDisabled && (
+          <ZoomButton
+            label={t('plans.import.openPage', { pageNumber: pageIndex + 1 })}
+            onPress={() =>
+              openDocument({
+                uri,
+                pageIndex,
+                title: name,
+                subtitle: t('plans.import.pageCount', { count: pageCount }),
+              })
+            }
+          />
+        )}
       </View>
     );
   }
@@ -79,7 +97,7 @@ export function PageGrid({
       renderItem={({ item }) => renderPage(item)}
       ListHeaderComponent={
         <Text color="secondaryText" style={styles.instruction}>
-          {t('plans.import.instruction', { count: source.pageCount })}
+          {t('plans.import.instruction', { count: pageCount })}
         </Text>
       }
       contentContainerStyle={styles.list}

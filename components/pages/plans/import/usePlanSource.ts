@@ -2,37 +2,57 @@ import { useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { PdfRefusalError, type RefusalReason } from '@/services/plans/errors';
-import { openSourceDocument, type SourceDocument } from '@/services/plans/sourceDocument';
+import { ImportCancelledError, PdfRefusalError, type RefusalReason } from '@/services/plans/errors';
+import {
+  openSourceDocument,
+  readSourceFile,
+  type SourceDocument,
+} from '@/services/plans/sourceDocument';
+
+import { useCancellation } from './useCancellation';
 
 type PlanSourceState =
-  | { status: 'empty' | 'reading'; fileName?: string }
+  | { status: 'empty'; fileName?: undefined }
+  | { status: 'reading'; fileName: string; progress: number }
   | { status: 'refused'; fileName: string; reason: RefusalReason }
   | { status: 'ready'; fileName: string; source: SourceDocument };
 
-/** Returns the state of the picked file, and the handler that opens the system's picker. */
-export function usePlanSource(): [PlanSourceState, () => Promise<void>] {
+interface PlanSource {
+  state: PlanSourceState;
+  /** Opens the system's picker, then reads the picked file. */
+  pickFile(): Promise<void>;
+  cancelReading(): void;
+}
+
+export function usePlanSource(): PlanSource {
   const { fileSystem, pickers } = useAdapters();
   const [state, setState] = useState<PlanSourceState>({ status: 'empty' });
+  const [createSignal, cancelReading] = useCancellation();
 
   const [pickFile] = useAsyncAction(async () => {
     const file = await pickers.pickPdf();
     if (!file) return;
     const fileName = file.name;
-    setState({ status: 'reading', fileName });
+    const signal = createSignal();
+    const onProgress = (progress: number): void =>
+      setState({ status: 'reading', fileName, progress });
+
+    onProgress(0);
     try {
-      setState({ status: 'ready', fileName, source: await openSourceDocument(file) });
+      // The picker's copy is deleted before the parsing, during which the app may be killed.
+      const bytes = await readSourceFile(file).finally(() =>
+        fileSystem.deleteTemporaryFile(file.uri),
+      );
+      const source = await openSourceDocument(bytes, { signal, onProgress });
+      setState({ status: 'ready', fileName, source });
     } catch (error) {
       if (error instanceof PdfRefusalError) {
-        setState({ status: 'refused', fileName, reason: error.reason });
-      } else {
-        setState({ status: 'empty' });
-        throw error;
+        return setState({ status: 'refused', fileName, reason: error.reason });
       }
-    } finally {
-      await fileSystem.deleteTemporaryFile(file.uri);
+      setState({ status: 'empty' });
+      if (!(error instanceof ImportCancelledError)) throw error;
     }
   });
 
-  return [state, pickFile];
+  return { state, pickFile, cancelReading };
 }

@@ -1,0 +1,63 @@
+/**
+ * Runs the app's import on every page of a PDF, and writes `page-1.pdf`, `page-2.pdf` and so on.
+ * Exits with code 1 when the PDF is refused, and with code 2 on any other error.
+ */
+import { mkdir, readFile, stat, writeFile } from 'node:fs/promises';
+import path from 'node:path';
+
+import texts from '@/locales/en/plans.json';
+import { PageRefusalError, PdfRefusalError } from '@/services/plans/errors';
+import { importPage } from '@/services/plans/planImport';
+import { openSourceDocument, readSourceFile } from '@/services/plans/sourceDocument';
+
+const USAGE = 'Usage: npm run -s import-plan -- INPUT.pdf OUTPUT_DIRECTORY';
+
+/** npm runs scripts in the package's root, and passes the caller's directory as INIT_CWD. */
+function resolveArgument(argument: string): string {
+  return path.resolve(process.env.INIT_CWD ?? '.', argument);
+}
+
+async function convertPages(inputPath: string): Promise<Uint8Array[]> {
+  const stats = await stat(inputPath).catch(() => null);
+  if (!stats?.isFile()) throw new Error(`No file at input path "${inputPath}"`);
+  const source = await openSourceDocument(
+    await readSourceFile({
+      byteCount: stats.size,
+      readBytes: async () => new Uint8Array(await readFile(inputPath)),
+    }),
+  );
+
+  const planFiles: Uint8Array[] = [];
+  for (let pageIndex = 0; pageIndex < source.pageCount; pageIndex++) {
+    planFiles.push((await importPage(source, pageIndex)).bytes);
+  }
+  return planFiles;
+}
+
+async function importPlan(): Promise<void> {
+  const [inputPath, outputDirectory, extraArgument] = process.argv.slice(2).map(resolveArgument);
+  if (!inputPath || !outputDirectory || extraArgument) throw new Error(USAGE);
+
+  // All pages are converted first, so that a refusal leaves no output.
+  const planFiles = await convertPages(inputPath);
+  await mkdir(outputDirectory, { recursive: true });
+  for (const [pageIndex, bytes] of planFiles.entries()) {
+    const outputPath = path.join(outputDirectory, `page-${pageIndex + 1}.pdf`);
+    await writeFile(outputPath, bytes);
+    console.log(outputPath);
+  }
+}
+
+function describeRefusal(error: PdfRefusalError): string {
+  if (error instanceof PageRefusalError) {
+    return texts.pageRefusals[error.reason].replace('{{pageNumber}}', `${error.pageIndex + 1}`);
+  }
+  const { title, message } = texts.refusals[error.reason];
+  return `${title}. ${message}`;
+}
+
+importPlan().catch((error: Error) => {
+  const isRefusal = error instanceof PdfRefusalError;
+  console.error(isRefusal ? describeRefusal(error) : error.message);
+  process.exitCode = isRefusal ? 1 : 2;
+});

@@ -62,7 +62,7 @@ export function findCurrentPlan(tables: ProjectTables, floorId: string): Plan | 
 }
 
 /** Counts from A to Z, then AA, AB and so on. The empty `revision` precedes A. */
-function incrementRevision(revision: string): string {
+export function incrementRevision(revision: string): string {
   if (revision === '') return 'A';
   const prefix = revision.slice(0, -1);
   if (revision.endsWith('Z')) return `${incrementRevision(prefix)}A`;

@@ -1,7 +1,8 @@
 import { useIsFocused } from '@react-navigation/native';
-import { type ReactElement, useMemo } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { useLanguage } from '@/components/common/useLanguage';
 import { Header } from '@/components/layout/Header';
@@ -9,7 +10,7 @@ import { Screen } from '@/components/layout/Screen';
 import { getFloorLabel } from '@/domain/labels';
 import type { Alignment } from '@/domain/planAlignment';
 import { previewRevision, type RevisionDecision } from '@/domain/planRevisions';
-import { getNextRevision, type PlanPage } from '@/domain/plans';
+import { incrementRevision, listRevisions, type PlanPage } from '@/domain/plans';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 
@@ -42,15 +43,22 @@ export function DecisionStep({
   onAlign,
   onRemoveAlignment,
 }: DecisionStepProps): ReactElement {
-  const { id: previousPlanId, projectId, floorId, revision } = previousPlan;
+  const { id: previousPlanId, projectId, floorId } = previousPlan;
   const { t } = useTranslation();
   const language = useLanguage();
   const tables = useProjectTables(projectId);
   const isReadOnly = useIsReadOnly(projectId);
+  // Without it, a double tap on one floor's answer would also confirm the next floor, unseen.
+  const [isPageDrawn, setIsPageDrawn] = useState(false);
   useCloseOnBack(useIsFocused(), onCancel);
 
   const floor = tables.floor[floorId];
-  const nextRevision = getNextRevision(tables, floorId);
+  // While the screen closes after a save, `nextPage` is itself the floor's latest revision.
+  const replacedPlan =
+    listRevisions(tables, floorId).find(({ pdfKey }) => pdfKey !== nextPage.pdfKey) ?? previousPlan;
+  const { revision } = replacedPlan;
+  const nextRevision = incrementRevision(revision);
+  const isAligned = alignment !== null;
   const preview = useMemo(
     () => previewRevision(tables, previousPlan, nextPage, alignment),
     [tables, previousPlan, nextPage, alignment],
@@ -66,21 +74,27 @@ export function DecisionStep({
         />
       }
       footer={
-        <DecisionPanel
-          texts={getReviewTexts(
-            { previousPlan, nextPage, preview, isAligned: alignment !== null },
-            t,
-          )}
-          isSaving={isSaving}
-          isDisabled={isReadOnly}
-          onDecide={(shouldCarryOver) => onConfirm({ previousPlanId, alignment, shouldCarryOver })}
-          onAlign={onAlign}
-        />
+        isReadOnly ? (
+          <ReadOnlyNotice />
+        ) : (
+          <DecisionPanel
+            texts={getReviewTexts({ previousPlan, replacedPlan, nextPage, preview, isAligned }, t)}
+            isSaving={isSaving}
+            isDisabled={!isPageDrawn}
+            onDecide={(shouldCarryOver) =>
+              onConfirm({ previousPlanId, alignment, shouldCarryOver })
+            }
+            onAlign={onAlign}
+          />
+        )
       }
       background="surface"
     >
-      <RevisionComparison {...{ previousPlan, nextPage, nextRevision, preview }}>
-        {alignment && !isSaving && <AlignmentBadge onRemove={onRemoveAlignment} />}
+      <RevisionComparison
+        {...{ previousPlan, nextPage, nextRevision, preview }}
+        onNextPageLoad={() => setIsPageDrawn(true)}
+      >
+        {isAligned && !isSaving && <AlignmentBadge onRemove={onRemoveAlignment} />}
       </RevisionComparison>
     </Screen>
   );

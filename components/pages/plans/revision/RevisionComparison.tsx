@@ -22,6 +22,7 @@ interface RevisionComparisonProps extends PropsWithChildren {
   nextPage: PlanPage;
   nextRevision: string;
   preview: RevisionPreview;
+  onNextPageLoad(): void;
 }
 
 /** Switches between the same part of the drawing on two revisions. `children` float above both. */
@@ -30,6 +31,7 @@ export function RevisionComparison({
   nextPage,
   nextRevision,
   preview,
+  onNextPageLoad,
   children,
 }: RevisionComparisonProps): ReactElement {
   const { t } = useTranslation();
@@ -74,6 +76,7 @@ export function RevisionComparison({
           content={preview}
           selection={nextSelection}
           isVisible={visiblePane === 'next'}
+          onLoad={onNextPageLoad}
         />
         <RevisionPane
           canvasRef={previousCanvas}

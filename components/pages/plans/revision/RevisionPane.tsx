@@ -18,6 +18,7 @@ interface RevisionPaneProps {
   canvasRef: RefObject<PlanCanvasRef | null>;
   /** A hidden pane stays mounted, so that it can show at once. */
   isVisible: boolean;
+  onLoad?(): void;
 }
 
 export function RevisionPane({
@@ -26,13 +27,20 @@ export function RevisionPane({
   selection,
   canvasRef,
   isVisible,
+  onLoad,
 }: RevisionPaneProps): ReactElement {
   const { selectedDefectId } = selection;
   return (
-    <View aria-hidden={!isVisible} style={[StyleSheet.absoluteFill, !isVisible && styles.hidden]}>
+    // A view that is flattened only while visible would re-parent its native children.
+    <View
+      collapsable={false}
+      aria-hidden={!isVisible}
+      style={[StyleSheet.absoluteFill, !isVisible && styles.hidden]}
+    >
       <PlanViewport
         ref={canvasRef}
         plan={plan}
+        onLoad={onLoad}
         onTap={selection.handleTap}
         renderOverlay={(view) => (
           <>

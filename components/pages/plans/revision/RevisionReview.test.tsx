@@ -1,4 +1,5 @@
 import { NavigationContainer } from '@react-navigation/native';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { renderAsync, screen, userEvent, waitFor } from '@testing-library/react-native';
 
 import { AppProviders } from '@/app/AppProviders';
@@ -17,6 +18,7 @@ import type { Plan } from '@/types/records';
 
 import { RevisionReview } from './RevisionReview';
 
+const Stack = createNativeStackNavigator();
 const user = userEvent.setup();
 let factory: ProjectFactory;
 let previousPlan: Plan;
@@ -35,13 +37,19 @@ async function renderReview() {
   await renderAsync(
     <AppProviders adapters={adapters} store={store}>
       <NavigationContainer>
-        <RevisionReview
-          previousPlan={previousPlan}
-          nextPage={{ projectId: factory.projectId, pdfKey, ...pageSize }}
-          isSaving={false}
-          onConfirm={onConfirm}
-          onCancel={jest.fn()}
-        />
+        <Stack.Navigator screenOptions={{ headerShown: false }}>
+          <Stack.Screen name="PlanImport">
+            {() => (
+              <RevisionReview
+                previousPlan={previousPlan}
+                nextPage={{ projectId: factory.projectId, pdfKey, ...pageSize }}
+                isSaving={false}
+                onConfirm={onConfirm}
+                onCancel={jest.fn()}
+              />
+            )}
+          </Stack.Screen>
+        </Stack.Navigator>
       </NavigationContainer>
     </AppProviders>,
   );

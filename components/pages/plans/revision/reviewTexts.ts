@@ -6,6 +6,8 @@ import type { Plan } from '@/types/records';
 
 interface Review {
   previousPlan: Plan;
+  /** Differs from `previousPlan` when a colleague's import has arrived during the review. */
+  replacedPlan: Plan;
   nextPage: PlanPage;
   preview: RevisionPreview;
   isAligned: boolean;
@@ -40,7 +42,7 @@ function describeCarryOver(preview: RevisionPreview, t: TFunction): string | nul
 }
 
 function listWarnings(
-  { previousPlan, nextPage, preview, isAligned }: Review,
+  { previousPlan, replacedPlan, nextPage, preview, isAligned }: Review,
   t: TFunction,
 ): string[] {
   const { offPageDefects, offPageAnnotationCount, scaleMetresPerUnit } = preview;
@@ -48,6 +50,9 @@ function listWarnings(
   const losesScale = previousPlan.scaleMetresPerUnit !== null && scaleMetresPerUnit === null;
 
   const warnings: string[] = [];
+  if (replacedPlan.id !== previousPlan.id) {
+    warnings.push(t('planRevisions.warning.superseded', { revision: replacedPlan.revision }));
+  }
   if (formatChange && !isAligned) {
     warnings.push(t(`planRevisions.warning.${losesScale ? 'proportionsWithScale' : formatChange}`));
   }

@@ -82,9 +82,11 @@ export function PlanCanvas({
     getFrameTransform(layout, initialPositions),
   );
   const [gesture, drag] = usePlanGesture(layout, shared, interactions);
+  // Each touch ends with a new `settledTransform` object, also when nothing moved.
+  const { scale, x, y } = settledTransform;
   const view = useMemo(
-    () => ({ page, region: { ...settledTransform, ...viewport } }),
-    [page, settledTransform, viewport],
+    () => ({ page, region: { scale, x, y, ...viewport } }),
+    [page, scale, x, y, viewport],
   );
   const baseRegion = getWholePageRegion(page, BASE_LAYER_PIXELS / PixelRatio.get());
   const fitTransform = getFitTransform(layout);

@@ -1,5 +1,5 @@
 import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, type ScrollViewProps, StyleSheet, View } from 'react-native';
 
 import { COLORS, SIZES, SPACING } from '@/constants/theme';
 
@@ -96,7 +96,7 @@ export function SelectChip({ label, onPress, clearAction }: SelectChipProps): Re
 }
 
 /** One line of chips that scrolls across the screen margins. */
-export function ChipRow({ children }: PropsWithChildren): ReactElement {
+export function ChipRow(props: ScrollViewProps): ReactElement {
   return (
     <ScrollView
       horizontal
@@ -104,9 +104,8 @@ export function ChipRow({ children }: PropsWithChildren): ReactElement {
       showsHorizontalScrollIndicator={false}
       style={styles.row}
       contentContainerStyle={styles.rowContent}
-    >
-      {children}
-    </ScrollView>
+      {...props}
+    />
   );
 }
 

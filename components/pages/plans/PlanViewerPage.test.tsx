@@ -168,6 +168,19 @@ describe('moving a dot', () => {
     expect(getTables().defect[id]).toMatchObject({ planId, x: 0.75, y: 0.25 });
   });
 
+  it('renders no other marker again during a drag', async () => {
+    placeDefect({ x: 0.4 });
+    const { user } = await renderViewer({ defectId: placeDefect().id });
+    await user.press(getButton('Déplacer'));
+    // Each render creates a new array.
+    const { matrix } = screen.getByLabelText('Défaut n° 1, Ouvert').props;
+
+    await dragHandle(VIEWPORT_CENTER, { x: 200, y: 150 });
+
+    expect(getButton('Placer ici')).toBeEnabled();
+    expect(screen.getByLabelText('Défaut n° 1, Ouvert').props.matrix).toBe(matrix);
+  });
+
   it('keeps the move open when it cannot be saved', async () => {
     const { user, adapters } = await renderViewer({ defectId: placeDefect().id });
     await longPressPlan(VIEWPORT_CENTER);

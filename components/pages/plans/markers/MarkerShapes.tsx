@@ -1,12 +1,13 @@
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { G } from 'react-native-svg';
+import { G, Rect } from 'react-native-svg';
 
 import { DefectMarkerShape, getMarkerLabel } from '@/components/pages/defects/DefectMarker';
+import { COLORS } from '@/constants/theme';
 import { formatDefectNumber } from '@/domain/defects';
 import type { Marker } from '@/domain/markerClustering';
-import { SELECTED_MARKER_SCALE } from '@/domain/markerGeometry';
+import { type Capsule, SELECTED_MARKER_SCALE } from '@/domain/markerGeometry';
 import { listVisibleMarkers } from '@/domain/planMarkers';
 import type { PlacedDefect } from '@/domain/plans';
 import type { PlanView } from '@/domain/planViewport';
@@ -14,6 +15,7 @@ import type { PlanView } from '@/domain/planViewport';
 import { ClusterShape } from './ClusterShape';
 import { getMarkers } from './markerCache';
 
+const SHADOW_SPREAD = 0.75;
 // react-native-svg reads `accessible` only on iOS.
 const ACCESSIBILITY_PROPS = Platform.select({ ios: { accessible: true } });
 
@@ -39,16 +41,24 @@ export const MarkerShapes = memo(function MarkerShapes({
     return (
       <G
         key={defect.id}
-        transform={[scale, 0, 0, scale, region.x + capsule.x, region.y + capsule.y]}
+        transform={[1, 0, 0, 1, region.x + capsule.x, region.y + capsule.y]}
         accessibilityLabel={
           count > 1 ? t('planViewer.cluster.label', { count }) : getMarkerLabel(defect, t)
         }
         {...ACCESSIBILITY_PROPS}
       >
+        <MarkerShadow {...capsule} />
         {count > 1 ? (
           <ClusterShape members={members} capsule={capsule} />
         ) : (
-          <DefectMarkerShape text={formatDefectNumber(defect)} status={defect.status} x={0} y={0} />
+          <G transform={[scale, 0, 0, scale, 0, 0]}>
+            <DefectMarkerShape
+              text={formatDefectNumber(defect)}
+              status={defect.status}
+              x={0}
+              y={0}
+            />
+          </G>
         )}
       </G>
     );
@@ -56,3 +66,20 @@ export const MarkerShapes = memo(function MarkerShapes({
 
   return <>{listVisibleMarkers(markers, region).map(renderMarker)}</>;
 });
+
+/** A plain shape, since an SVG filter would need a bitmap for each marker. */
+function MarkerShadow({ halfLength, radius }: Capsule): ReactElement {
+  const height = 2 * (radius + SHADOW_SPREAD);
+  const width = 2 * halfLength + height;
+  return (
+    <Rect
+      x={-width / 2}
+      y={-radius}
+      width={width}
+      height={height}
+      rx={height / 2}
+      fill={COLORS.text}
+      fillOpacity={0.18}
+    />
+  );
+}

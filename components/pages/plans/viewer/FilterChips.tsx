@@ -2,14 +2,15 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { Chip, ChipRow } from '@/components/common/Chip';
+import { Chip } from '@/components/common/Chip';
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
-import { COLORS, SPACING } from '@/constants/theme';
+import { COLORS } from '@/constants/theme';
 import { countByStatus, DEFECT_STATUSES } from '@/domain/planFilters';
 import type { DefectStatus } from '@/types/records';
 import { toggleItem } from '@/utils/collections';
 
 import { ContractorFilter } from './ContractorFilter';
+import { OverflowChipRow } from './OverflowChipRow';
 import type { PlanFilterState } from './usePlanFilter';
 
 interface FilterChipsProps {
@@ -23,20 +24,18 @@ export function FilterChips({ projectId, filterState }: FilterChipsProps): React
   const counts = countByStatus(placedDefects, filter);
 
   return (
-    <View style={styles.chips}>
-      <ChipRow>
-        <ContractorFilter projectId={projectId} filterState={filterState} />
-        {DEFECT_STATUSES.map((status) => (
-          <Chip
-            key={status}
-            label={t(`planViewer.filter.statuses.${status}`, { count: counts.get(status) ?? 0 })}
-            leading={<StatusIndicator status={status} />}
-            isSelected={filter.statuses.includes(status)}
-            onPress={() => setFilter({ ...filter, statuses: toggleItem(filter.statuses, status) })}
-          />
-        ))}
-      </ChipRow>
-    </View>
+    <OverflowChipRow>
+      <ContractorFilter projectId={projectId} filterState={filterState} />
+      {DEFECT_STATUSES.map((status) => (
+        <Chip
+          key={status}
+          label={t(`planViewer.filter.statuses.${status}`, { count: counts.get(status) ?? 0 })}
+          leading={<StatusIndicator status={status} />}
+          isSelected={filter.statuses.includes(status)}
+          onPress={() => setFilter({ ...filter, statuses: toggleItem(filter.statuses, status) })}
+        />
+      ))}
+    </OverflowChipRow>
   );
 }
 
@@ -51,8 +50,7 @@ function StatusIndicator({ status }: { status: DefectStatus }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  chips: { paddingHorizontal: SPACING.lg, paddingTop: SPACING.xs, paddingBottom: 10 },
-  outline: { padding: 1.5, borderRadius: 8, backgroundColor: COLORS.surface },
+  outline: { marginLeft: -1.5, padding: 1.5, borderRadius: 8, backgroundColor: COLORS.surface },
   ring: { borderWidth: 1.5 },
   dot: { width: 10, height: 10, borderRadius: 5 },
 });

@@ -1,15 +1,17 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { RadioRow } from '@/components/common/RadioRow';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
-import { Tag } from '@/components/common/Tag';
+import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
+import { SPACING } from '@/constants/theme';
 import { listFloors } from '@/domain/building';
-import { countDefects, getProgress } from '@/domain/defects';
+import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { findCurrentPlan, listPlacedDefects } from '@/domain/plans';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
@@ -102,20 +104,26 @@ function FloorRow({ floor, ...rowProps }: FloorRowProps): ReactElement {
   }
 
   const counts = countDefects(listPlacedDefects(tables, plan).map(({ defect }) => defect));
-  const progress = getProgress(counts);
   return (
     <RadioRow
       {...rowProps}
       label={label}
       description={formatPlanSummary(plan, counts, t)}
       trailing={
-        progress !== 'none' && (
-          <Tag
-            tone={progress === 'done' ? 'success' : 'error'}
-            label={t(`defects.counts.${progress}`, { count: counts.openCount })}
-          />
+        counts.totalCount > 0 && (
+          <View style={styles.progress}>
+            <Text variant="caption" color="secondaryText" style={styles.progressLabel}>
+              {t('defects.counts.compliant', { count: counts.compliantCount })}
+            </Text>
+            <DefectProgressBar counts={counts} />
+          </View>
         )
       }
     />
   );
 }
+
+const styles = StyleSheet.create({
+  progress: { minWidth: 96, gap: SPACING.xs },
+  progressLabel: { textAlign: 'right' },
+});

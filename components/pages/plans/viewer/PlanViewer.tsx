@@ -54,6 +54,8 @@ export function PlanViewer({ plan, floor, unit, initialDefectId }: PlanViewerPro
   const [move, startMove] = useMarkerMove(plan, selection);
   const tools = usePlanTools(plan);
   const isEditing = tools.isActive || move !== null;
+  // Otherwise the card would return when the tool closes, and move the view back to its dot.
+  if (tools.isActive && selectedDefectId) selection.selectDefect(undefined);
 
   const movedDefectId = move?.defect.id;
   const drawnDefects = useMemo(
@@ -92,7 +94,7 @@ export function PlanViewer({ plan, floor, unit, initialDefectId }: PlanViewerPro
         {move && <MoveOriginShape move={move} view={view} />}
         <MarkerShapes
           placedDefects={drawnDefects}
-          selectedDefectId={isEditing ? undefined : selectedDefectId}
+          selectedDefectId={selectedDefectId}
           view={view}
         />
       </>

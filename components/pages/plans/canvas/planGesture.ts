@@ -24,6 +24,7 @@ import {
 const LONG_PRESS_DURATION_MS = 400;
 const DOUBLE_TAP_MAX_DELAY_MS = 220;
 const TAP_MAX_DISTANCE = 24;
+const HANDLE_PAN_MIN_DISTANCE = 5;
 
 /** Runs on the JavaScript thread, with the transform at the time of the touch. */
 export type PressHandler = (point: Point, transform: ViewTransform) => void;
@@ -71,6 +72,8 @@ export function createPlanGesture(
       endDrag(drag);
       shared.isTouched.set(false);
     });
+  // With the default distance, a fine adjustment of a handle would end as a tap.
+  if (hasHandles) pan.minDistance(HANDLE_PAN_MIN_DISTANCE);
 
   const pinch = Gesture.Pinch()
     .withTestId('planPinch')

@@ -6,9 +6,11 @@ import { buildPlanCreation } from '@/domain/plans';
 import { importPage } from '@/services/plans/planImport';
 import type { RecordChange } from '@/types/sync';
 
+import { addAnnotations } from './addAnnotations';
 import { DEMO_FLOORS, DEMO_LANGUAGE, type DemoFloor } from './building';
 import { buildFloorPlanPdf } from './plans/floorPlanPdf';
 import type { UnitLayout } from './plans/layout';
+import { POINTS_PER_METRE } from './plans/planSheet';
 import type { ProjectWriter } from './projectWriter';
 
 function addUnit(writer: ProjectWriter, unitCreation: RecordChange, { rooms }: UnitLayout): void {
@@ -25,9 +27,9 @@ async function addPlan(writer: ProjectWriter, floorId: string, floor: DemoFloor)
     'pdf',
     new Blob([new Uint8Array(bytes)], { type: 'application/pdf' }),
   );
-  writer.addChange(
-    buildPlanCreation(writer.tables, writer.projectId, { floorId, pdfKey, ...pageSize }),
-  );
+  const fields = { floorId, pdfKey, ...pageSize, scaleMetresPerUnit: 1 / POINTS_PER_METRE };
+  const planId = writer.addChange(buildPlanCreation(writer.tables, writer.projectId, fields));
+  if (floor === DEMO_FLOORS.first) addAnnotations(writer, writer.getRecord('plan', planId));
 }
 
 /** Adds the floors with their plans, units and rooms. */

@@ -19,7 +19,7 @@ import type { PlacedSymbol, ShapeStyle } from './layout';
 export const SCALE_DENOMINATOR = 50;
 export const [PAGE_WIDTH, PAGE_HEIGHT] = PageSizes.A2;
 
-const POINTS_PER_METRE = 72 / 0.0254 / SCALE_DENOMINATOR;
+export const POINTS_PER_METRE = 72 / 0.0254 / SCALE_DENOMINATOR;
 /** The building's origin, in metres from the top left of the page. */
 const ORIGIN: Point = { x: 4.9, y: 2.6 };
 

@@ -105,18 +105,18 @@ export function DefectForm({
         value={values.priority}
         onChange={(priority) => setFieldValue('priority', priority)}
       />
+      <PositionField
+        location={location}
+        position={values.position}
+        pickerResult={pickerResult}
+        onChange={(position) => setFieldValue('position', position)}
+      />
       <SectionHeader title={t('defects.fields.severity')} />
       <SegmentedControl
         label={t('defects.fields.severity')}
         options={SEVERITIES.map((value) => ({ value, label: t(`defects.severities.${value}`) }))}
         value={values.severity}
         onChange={(severity) => setFieldValue('severity', severity)}
-      />
-      <PositionField
-        location={location}
-        position={values.position}
-        pickerResult={pickerResult}
-        onChange={(position) => setFieldValue('position', position)}
       />
       <TextField
         label={t('defects.fields.description')}

@@ -1,5 +1,13 @@
 import { screen, waitFor } from '@testing-library/react-native';
 
+import { createPlan } from '@/dev/testing/planFactory';
+import {
+  dragHandle,
+  getFittedPoint,
+  layOutViewport,
+  longPressPlan,
+  tapPlan,
+} from '@/dev/testing/planGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
@@ -138,4 +146,119 @@ it('deletes the photos once discarding is confirmed', async () => {
   await pressButton('Quitter sans enregistrer');
 
   await waitFor(() => expect(adapters.fileSystem.files.size).toBe(0));
+});
+
+describe('plan of another floor than the apartment', () => {
+  function createCellar() {
+    const factory = new ProjectFactory();
+    const room = factory.createRecord('room', { name: 'Cave' });
+    factory.createRecord('floor', { label: 'Sous-sol', order: -1 });
+    const position = { planId: factory.createRecord('plan').id, x: 0.25, y: 0.5 };
+    return { factory, room, position };
+  }
+
+  it('requires a room of the given apartment', async () => {
+    const { factory, room, position } = createCellar();
+    const { pressButton } = await openDefectForm(factory, { unitId: room.unitId, position });
+
+    await pressButton('Enregistrer');
+
+    expect(screen.getByRole('button', { name: /Appartement, pièce/ })).toHaveTextContent(
+      /A-11.*Choisissez la pièce/,
+    );
+  });
+
+  it('saves the room picked on the floor of the apartment', async () => {
+    const { factory, room, position } = createCellar();
+    const { user, pressButton, fillRequiredFields, saveForm, getTables } = await openDefectForm(
+      factory,
+      { position },
+    );
+    await fillRequiredFields();
+    await pressButton(/Appartement, pièce/);
+    await pressButton(/^Étage/);
+    await user.press(await screen.findByRole('radio', { name: '1er étage' }));
+    await user.press(await screen.findByRole('checkbox', { name: 'A-11' }));
+    await user.press(await screen.findByRole('checkbox', { name: 'Cave' }));
+
+    await saveForm();
+
+    expect(Object.values(getTables().defect)).toMatchObject([{ roomId: room.id, ...position }]);
+  });
+});
+
+describe('position picker', () => {
+  async function openPicker(initialPoint?: { x: number; y: number }) {
+    const factory = new ProjectFactory();
+    const { id: roomId, unitId } = factory.createRecord('room');
+    const planId = (await createPlan(factory)).id;
+    const position = initialPoint && { planId, ...initialPoint };
+    const context = await openDefectForm(factory, { unitId, roomId, position });
+    await context.fillRequiredFields();
+    await context.pressButton(position ? /Déplacer/ : 'Placer sur le plan');
+    await layOutViewport();
+
+    async function saveDefect() {
+      await context.saveForm();
+      return Object.values(context.getTables().defect)[0];
+    }
+    return { ...context, planId, saveDefect };
+  }
+
+  it('gives the form the position that was tapped, then dragged', async () => {
+    const { planId, pressButton, saveDefect } = await openPicker();
+    await tapPlan(getFittedPoint(0.5, 0.5));
+    await dragHandle(getFittedPoint(0.5, 0.5), getFittedPoint(0.75, 0.25));
+
+    await pressButton('Placer ici');
+
+    expect(await saveDefect()).toMatchObject({ title: 'Fissure', planId, x: 0.75, y: 0.25 });
+  });
+
+  it('keeps the previous position when it is closed', async () => {
+    const { pressButton, saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
+    await tapPlan(getFittedPoint(0.75, 0.25));
+
+    await pressButton('Fermer');
+
+    expect(await saveDefect()).toMatchObject({ x: 0.25, y: 0.5 });
+  });
+
+  it('removes the position', async () => {
+    const { pressButton, saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
+
+    await pressButton('Retirer');
+
+    expect(await saveDefect()).toMatchObject({ planId: null, x: null, y: null });
+  });
+
+  async function placeSavedDefect() {
+    const factory = new ProjectFactory();
+    const { id: defectId, projectId } = factory.createRecord('defect');
+    const planId = (await createPlan(factory)).id;
+    const context = await renderScreen('Defect', { projectId, defectId }, { factory });
+    await context.user.press(screen.getByRole('button', { name: 'Placer sur le plan' }));
+    await layOutViewport();
+    await longPressPlan(getFittedPoint(0.25, 0.75));
+    return { ...context, defectId, planId };
+  }
+
+  it('saves the position of an existing defect', async () => {
+    const { user, getTables, defectId, planId } = await placeSavedDefect();
+
+    await user.press(screen.getByRole('button', { name: 'Placer ici' }));
+
+    await screen.findByText('Voir sur le plan');
+    expect(getTables().defect[defectId]).toMatchObject({ planId, x: 0.25, y: 0.75 });
+  });
+
+  it('stays open when that write fails', async () => {
+    const { user, adapters } = await placeSavedDefect();
+    simulateFullDisk(adapters);
+
+    await user.press(screen.getByRole('button', { name: 'Placer ici' }));
+
+    expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+    expect(screen.getByRole('button', { name: 'Placer ici' })).toBeEnabled();
+  });
 });

@@ -34,7 +34,7 @@ export function RevisionCard({ plan, isCurrent, renderMutex }: RevisionCardProps
   const isLocal = useIsFileLocal(getPlanFile(plan));
   // An earlier revision is downloaded only when it is opened.
   const file = useFileUri(getPlanFile(plan), { isEnabled: isCurrent || isLocal === true });
-  const isRemote = isLocal === false && file.status !== 'ready';
+  const isRemote = isCurrent ? file.status === 'unavailable' : isLocal === false;
 
   return (
     <PreviewRow

@@ -1,8 +1,6 @@
 import { type ReactElement, useMemo, useRef } from 'react';
-import { G } from 'react-native-svg';
 
 import { useAdapters } from '@/components/common/adaptersContext';
-import { OPACITY } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import { findGripIndex, GRIP_OFFSET } from '@/domain/planHandles';
 import { getRevealTransform, listInitialPositions } from '@/domain/planMarkers';
@@ -68,11 +66,7 @@ export function PickerCanvas({
         onMove: (_index, position) => onChange(position),
         renderTarget: () => <PositionMarker defect={defect} />,
       }}
-      renderOverlay={(view) => (
-        <G opacity={OPACITY.disabled}>
-          <MarkerShapes placedDefects={placedDefects} view={view} />
-        </G>
-      )}
+      renderOverlay={(view) => <MarkerShapes placedDefects={placedDefects} view={view} />}
       onTap={handleTap}
       onLongPress={placeMarker}
     />

@@ -4,6 +4,5 @@ import { PlanViewerPage } from '@/components/pages/plans/PlanViewerPage';
 import type { StackScreenProps } from '@/types/navigation';
 
 export function PlanViewerScreen({ route }: StackScreenProps<'PlanViewer'>): ReactElement {
-  // The viewer reads `defectId` only when it mounts.
-  return <PlanViewerPage key={route.params.defectId} {...route.params} />;
+  return <PlanViewerPage {...route.params} />;
 }

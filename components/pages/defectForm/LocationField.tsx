@@ -36,7 +36,9 @@ export function LocationField({ location, onChange, error }: LocationFieldProps)
       <SelectField
         label={t('defects.fields.location')}
         value={room ? label : defaultLabel}
-        placeholder={joinParts([label, t('common.choose')])}
+        placeholder={
+          unit ? joinParts([label, t('defects.location.roomPrompt')]) : t('common.choose')
+        }
         error={error}
         onPress={openSheet}
       />

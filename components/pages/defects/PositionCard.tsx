@@ -1,11 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { PlanExtract } from '@/components/pages/plans/PlanExtract';
 import { PreviewRow } from '@/components/pages/plans/rendering/PreviewRow';
+import { SPACING } from '@/constants/theme';
 import { getFloorLabel } from '@/domain/labels';
 import { findDisplayedPosition } from '@/domain/planPositions';
 import { useProjectTables } from '@/services/redux/hooks';
@@ -35,23 +37,24 @@ export function PositionCard({
   return (
     <PreviewRow
       preview={<PlanExtract plan={plan} position={point} defect={defect} width={116} height={80} />}
-      trailing={
-        defect ? (
-          <Icon name="chevronRight" size={20} color="secondaryText" />
-        ) : (
+      trailing={defect && <Icon name="chevronRight" size={20} color="secondaryText" />}
+      onPress={() => onPress(plan)}
+    >
+      <View style={styles.row}>
+        <View style={styles.texts}>
+          <Text variant="caption" color="secondaryText">
+            {t(defect ? 'defects.showOnPlan' : 'defects.fields.position')}
+          </Text>
+          <Text variant="bodyLarge" numberOfLines={2}>
+            {getFloorLabel(floor, language)}
+          </Text>
+        </View>
+        {!defect && (
           <Text variant="label" color="link">
             {t('planViewer.move.action')}
           </Text>
-        )
-      }
-      onPress={() => onPress(plan)}
-    >
-      <Text variant="caption" color="secondaryText">
-        {t(defect ? 'defects.showOnPlan' : 'defects.fields.position')}
-      </Text>
-      <Text variant="bodyLarge" numberOfLines={2}>
-        {getFloorLabel(floor, language)}
-      </Text>
+        )}
+      </View>
       {isSuperseded && (
         <Text variant="captionMedium" color="warningText">
           {t('planPosition.offPage', { revision: plan.revision })}
@@ -60,3 +63,16 @@ export function PositionCard({
     </PreviewRow>
   );
 }
+
+const styles = StyleSheet.create({
+  // The link wraps below a long floor label.
+  row: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    columnGap: SPACING.sm,
+    rowGap: 2,
+  },
+  texts: { maxWidth: '100%' },
+});

@@ -12,13 +12,10 @@ export function useOpenPlan(projectId: string): (plan: Plan, defectId?: string) 
   const tables = useProjectTables(projectId);
 
   return function openPlan({ id: planId, floorId }, defectId) {
-    if (findCurrentPlan(tables, floorId)?.id !== planId) {
-      navigation.navigate('PlanRevision', { projectId, planId, defectId }, NAVIGATION_OPTIONS);
-    } else if (defectId && navigation.getState().routes.at(-2)?.name === 'PlanViewer') {
-      // That viewer still has the defect selected, and keeps its zoom and filters.
-      navigation.goBack();
-    } else {
+    if (findCurrentPlan(tables, floorId)?.id === planId) {
       navigation.navigate('PlanViewer', { projectId, floorId, defectId }, NAVIGATION_OPTIONS);
+    } else {
+      navigation.navigate('PlanRevision', { projectId, planId, defectId }, NAVIGATION_OPTIONS);
     }
   };
 }

@@ -31,7 +31,7 @@ describe('history', () => {
 
     const [firstCard, secondCard] = screen.getAllByRole('button', { name: /Indice/ });
     expect(firstCard).toHaveTextContent(/Indice B.*Actuel/);
-    expect(secondCard).toHaveTextContent(/Indice A.*Remplacé.*1:28 · 1 annotation/);
+    expect(secondCard).toHaveTextContent(/Indice A.*Remplacé.*1:28.*1 annotation/);
   });
 
   it('does not download an earlier revision to list it', async () => {

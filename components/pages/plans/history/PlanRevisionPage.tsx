@@ -64,7 +64,7 @@ export function PlanRevisionPage({
           />
         </Banner>
       )}
-      <ReadOnlyPlan key={`${planId}-${defectId}`} plan={plan} initialDefectId={defectId} />
+      <ReadOnlyPlan plan={plan} requestedDefectId={defectId} />
     </Screen>
   );
 }

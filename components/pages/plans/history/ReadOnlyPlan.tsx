@@ -13,23 +13,23 @@ import { useMarkerSelection } from '../markers/useMarkerSelection';
 
 interface ReadOnlyPlanProps {
   plan: Plan;
-  initialDefectId: string | undefined;
+  requestedDefectId: string | undefined;
 }
 
 /** A revision with its own annotations and scale, and the floor's markers mapped onto it. */
-export function ReadOnlyPlan({ plan, initialDefectId }: ReadOnlyPlanProps): ReactElement {
+export function ReadOnlyPlan({ plan, requestedDefectId }: ReadOnlyPlanProps): ReactElement {
   const { id: planId, projectId, scaleMetresPerUnit } = plan;
   const tables = useProjectTables(projectId);
   const annotations = useMemo(() => listAnnotations(tables, planId), [tables, planId]);
   const placedDefects = useMemo(() => listPlacedDefects(tables, plan), [tables, plan]);
-  const [selection, canvasRef] = useMarkerSelection(placedDefects, initialDefectId);
-  const initialDefect = placedDefects.find(({ defect }) => defect.id === initialDefectId);
+  const [selection, canvasRef] = useMarkerSelection(placedDefects, requestedDefectId);
+  const requestedDefect = placedDefects.find(({ defect }) => defect.id === requestedDefectId);
 
   return (
     <PlanViewport
       ref={canvasRef}
       plan={plan}
-      initialPositions={initialDefect && [initialDefect.position]}
+      initialPositions={requestedDefect && [requestedDefect.position]}
       renderOverlay={(view) => (
         <>
           <AnnotationShapes {...{ annotations, scaleMetresPerUnit, view }} />

@@ -12,7 +12,6 @@ import { formatScale } from '@/domain/planScale';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 import { formatDate } from '@/utils/dates';
-import { joinParts } from '@/utils/text';
 
 import { useIsFileLocal } from './useIsFileLocal';
 import { PlanThumbnail } from '../rendering/PlanThumbnail';
@@ -57,13 +56,15 @@ export function RevisionCard({ plan, isCurrent, renderMutex }: RevisionCardProps
         {t('planHistory.importedOn', { date: formatDate(importedAt) })}
       </Text>
       <Text variant="caption" color="secondaryText">
-        {joinParts([
-          scaleMetresPerUnit === null
-            ? t('planHistory.noScale')
-            : t('planHistory.scale', { scale: formatScale(scaleMetresPerUnit) }),
-          annotationCount > 0 && t('planHistory.annotationCount', { count: annotationCount }),
-        ])}
+        {scaleMetresPerUnit === null
+          ? t('planHistory.noScale')
+          : t('planHistory.scale', { scale: formatScale(scaleMetresPerUnit) })}
       </Text>
+      {annotationCount > 0 && (
+        <Text variant="caption" color="secondaryText">
+          {t('planHistory.annotationCount', { count: annotationCount })}
+        </Text>
+      )}
       {isRemote && (
         <Text variant="captionMedium" color="primary">
           {t('planHistory.downloadsOnOpen')}

@@ -53,7 +53,7 @@ export function buildAnnotationDeletion(annotation: Annotation): AnnotationActio
   };
 }
 
-/** The server accepts the new value of an annotation that a colleague deleted, and keeps it deleted. */
+/** A new value for an annotation that a colleague deleted neither fails nor restores it. */
 export function buildScaleChange(
   plan: Plan,
   annotations: Annotation[],

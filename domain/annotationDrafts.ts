@@ -97,7 +97,8 @@ export function isWaitingForScale({ tool, positions }: Draft, plan: Plan): boole
 function replacePositions(draft: Draft, positions: Point[], selectedIndex: number): Draft {
   // A whole drag is one undo step.
   const undoStack = draft.isDragging ? draft.undoStack : [...draft.undoStack, draft.positions];
-  return { ...draft, positions, undoStack, selectedIndex };
+  const conflict = draft.conflict === 'newRevision' ? undefined : draft.conflict;
+  return { ...draft, positions, undoStack, selectedIndex, conflict };
 }
 
 export function insertPoint(draft: Draft, index: number, position: Point): Draft {

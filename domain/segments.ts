@@ -18,6 +18,14 @@ export function getDirection([start, end]: Segment): Point {
   return { x: Math.cos(angle), y: Math.sin(angle) };
 }
 
+/** Moves `point` along the unit vector `direction`, and perpendicular to it. */
+export function offsetPoint(point: Point, direction: Point, along: number, across: number): Point {
+  return {
+    x: point.x + direction.x * along - direction.y * across,
+    y: point.y + direction.y * along + direction.x * across,
+  };
+}
+
 export function getDistanceToSegment(point: Point, segment: Segment): number {
   const [start, end] = segment;
   const deltaX = end.x - start.x;

@@ -8,6 +8,8 @@ import { joinParts } from '@/utils/text';
 import { ShapeLabel } from './ShapeLabel';
 import { buildShapes, type DrawableAnnotation, layOutVisibleShapes } from './shapeLayout';
 import { ShapeOutline } from './ShapeOutline';
+import { buildShapePath } from './shapePaths';
+import { SVG_ACCESSIBILITY_PROPS } from '../canvas/svgAccessibility';
 
 interface AnnotationShapesProps {
   annotations: DrawableAnnotation[];
@@ -35,10 +37,15 @@ export const AnnotationShapes = memo(function AnnotationShapes({
           key={layout.id}
           accessibilityLabel={joinParts([
             t(`planTools.tools.${layout.tool}`),
-            layout.labelLines.join(' '),
+            layout.labelLines.map(({ text }) => text).join(' '),
           ])}
+          {...SVG_ACCESSIBILITY_PROPS}
         >
-          <ShapeOutline layout={layout} color="primary" />
+          <ShapeOutline
+            path={buildShapePath(layout)}
+            isArea={layout.tool === 'area'}
+            color="primary"
+          />
         </G>
       ))}
       {layouts.map((layout) => (

@@ -3,21 +3,18 @@ import { G, Path } from 'react-native-svg';
 
 import { type ColorName, COLORS } from '@/constants/theme';
 
-import type { ShapeLayout } from './shapeLayout';
-import { buildShapePath } from './shapePaths';
-
 const LINE_WIDTH = 2.5;
 const HALO_WIDTH = 5.5;
 const AREA_FILL_OPACITY = 0.14;
 
 interface ShapeOutlineProps {
-  layout: ShapeLayout;
+  path: string;
+  isArea: boolean;
   color: ColorName;
 }
 
 /** Strokes are solid: a dashed one would be computed along its whole length, also out of view. */
-export function ShapeOutline({ layout, color }: ShapeOutlineProps): ReactElement | null {
-  const path = buildShapePath(layout);
+export function ShapeOutline({ path, isArea, color }: ShapeOutlineProps): ReactElement | null {
   if (!path) return null;
   return (
     <G strokeLinecap="round" strokeLinejoin="round">
@@ -25,7 +22,7 @@ export function ShapeOutline({ layout, color }: ShapeOutlineProps): ReactElement
       <Path
         d={path}
         fill={COLORS[color]}
-        fillOpacity={layout.tool === 'area' ? AREA_FILL_OPACITY : 1}
+        fillOpacity={isArea ? AREA_FILL_OPACITY : 1}
         stroke={COLORS[color]}
         strokeWidth={LINE_WIDTH}
       />

@@ -20,7 +20,12 @@ const CHARACTER_WIDTHS: [pattern: RegExp, width: number][] = [
 ];
 const EMOJI_WIDTH = 1.35;
 
-export interface LabelText extends Size {
+export interface LabelLine {
+  text: string;
+  width: number;
+}
+
+interface LabelText extends Size {
   lines: string[];
 }
 
@@ -33,24 +38,29 @@ function estimateTextWidth(text: string): number {
   return width * LABEL_FONT.fontSize;
 }
 
+function measureLabelLine(text: string): LabelLine {
+  return { text, width: estimateTextWidth(text) };
+}
+
 /** Keeps the typed line breaks and adds others. */
-export function wrapLabel(text: string): string[] {
+export function wrapLabel(text: string): LabelLine[] {
   if (text.trim() === '') return [];
   return text
     .trim()
     .split('\n')
     .flatMap((paragraph) =>
       paragraph.trim() ? wrapText(paragraph, MAX_LINE_WIDTH, estimateTextWidth) : [''],
-    );
+    )
+    .map(measureLabelLine);
 }
 
 /** Returns the first `maxLineCount` lines, with the size of their padded box. */
-export function fitLabel(allLines: string[], maxLineCount: number): LabelText {
+export function fitLabel(allLines: LabelLine[], maxLineCount: number): LabelText {
   const lines = allLines.slice(0, maxLineCount);
-  if (allLines.length > maxLineCount) lines.push(`${lines.pop()}…`);
+  if (allLines.length > maxLineCount) lines.push(measureLabelLine(`${lines.pop()?.text}…`));
   return {
-    lines,
-    width: Math.max(...lines.map(estimateTextWidth)) + 2 * LABEL_PADDING.x,
+    lines: lines.map(({ text }) => text),
+    width: Math.max(...lines.map(({ width }) => width)) + 2 * LABEL_PADDING.x,
     height: lines.length * LABEL_FONT.lineHeight + 2 * LABEL_PADDING.y,
   };
 }

@@ -56,10 +56,25 @@ it('puts the label of an L-shaped room inside it', () => {
   expect(containsPoint(points, getCenter(label!))).toBe(true);
 });
 
-it('hides a label that would overlap another', () => {
-  const layouts = layOutAnnotations([buildNote('Gaine'), buildNote('Trappe', 0.51)]);
+it('moves a label along its line when two distances cross at their middles', () => {
+  const layouts = layOutAnnotations([
+    buildAnnotation('distance', [0, 0.5], [1, 0.5]),
+    buildAnnotation('distance', [0.5, 0.25], [0.5, 0.75]),
+  ]);
 
-  expect(layouts.map(({ label }) => label?.lines)).toEqual([['Gaine'], undefined]);
+  expect(getCenter(layouts[1].label!)).toEqual({ x: 208, y: 308 });
+});
+
+it('raises a note that would overlap another', () => {
+  const [first, second] = layOutAnnotations([buildNote('Gaine'), buildNote('Trappe')]);
+
+  expect(second.label!.y + second.label!.height).toBeLessThan(first.label!.y);
+});
+
+it('hides a label that has no free space, and keeps its shape', () => {
+  const layouts = layOutAnnotations(Array(5).fill(buildNote('Gaine')));
+
+  expect(layouts[4]).toMatchObject({ tool: 'text', label: undefined });
 });
 
 describe('a note', () => {

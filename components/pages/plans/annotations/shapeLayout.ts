@@ -8,8 +8,12 @@ import { containsPoint, getPolygonArea, listEdges } from '@/domain/polygons';
 import { getDistanceToSegment } from '@/domain/segments';
 import type { Size } from '@/utils/size';
 
-import { placeLineLabel, placeNoteLabel, placePolygonLabel } from './labelPlacement';
-import { fitLabel, wrapLabel } from './labelText';
+import {
+  listLineLabelCenters,
+  listNoteLabelCenters,
+  listPolygonLabelCenters,
+} from './labelPlacement';
+import { fitLabel, type LabelLine, wrapLabel } from './labelText';
 
 /** A long note unfolds with the zoom, so that it does not hide the fitted plan. */
 const LINES_PER_ZOOM_LEVEL = 3;
@@ -21,14 +25,14 @@ const LABEL_TAP_MARGIN = 10;
 export type DrawableAnnotation = AnnotationContent & { id: string };
 
 /** An annotation or a draft, independent of the view. */
-export interface Shape {
+interface Shape {
   id: string;
   tool: Tool;
   positions: Point[];
-  labelLines: string[];
+  labelLines: LabelLine[];
 }
 
-export interface LabelLayout extends Rectangle {
+interface LabelLayout extends Rectangle {
   lines: string[];
 }
 
@@ -44,34 +48,25 @@ function getLabelText(annotation: AnnotationContent, page: Size, scale: number |
   return value === null ? '' : formatMeasure(annotation.kind, value);
 }
 
+function getExtent({ positions }: Shape): number {
+  const { width, height } = getBounds(positions);
+  return width + height;
+}
+
+/** The largest shape comes first: it is drawn below the others, and its label has priority. */
 export function buildShapes(
   annotations: DrawableAnnotation[],
   page: Size,
   scaleMetresPerUnit: number | null,
 ): Shape[] {
-  return annotations.map((annotation) => ({
-    id: annotation.id,
-    tool: annotation.kind,
-    positions: getPositions(annotation),
-    labelLines: wrapLabel(getLabelText(annotation, page, scaleMetresPerUnit)),
-  }));
-}
-
-function layOutLabel(shape: Shape, points: Point[], view: PlanView): LabelLayout | undefined {
-  const [start, end] = points;
-  if (!start || shape.labelLines.length === 0) return undefined;
-  const [fitScale] = getScaleRange({ page: view.page, viewport: view.region });
-  const zoom = Math.max(1, view.region.scale / fitScale);
-  const { lines, ...size } = fitLabel(shape.labelLines, Math.round(zoom * LINES_PER_ZOOM_LEVEL));
-
-  if (shape.tool === 'area') return { lines, ...placePolygonLabel(points, size, view) };
-  if (end) return { lines, ...placeLineLabel([start, end], size, view) };
-  return { lines, ...placeNoteLabel(start, size, view) };
-}
-
-export function layOutShape(shape: Shape, view: PlanView): ShapeLayout {
-  const points = shape.positions.map((position) => getViewPoint(view.page, view.region, position));
-  return { ...shape, points, label: layOutLabel(shape, points, view) };
+  return annotations
+    .map((annotation) => ({
+      id: annotation.id,
+      tool: annotation.kind,
+      positions: getPositions(annotation),
+      labelLines: wrapLabel(getLabelText(annotation, page, scaleMetresPerUnit)),
+    }))
+    .sort((left, right) => getExtent(right) - getExtent(left));
 }
 
 function isOverlapping(first: Rectangle, second: Rectangle, margin = 0): boolean {
@@ -83,24 +78,54 @@ function isOverlapping(first: Rectangle, second: Rectangle, margin = 0): boolean
   );
 }
 
-/** Leaves out what is outside the view, and each label that would overlap an earlier one. */
+function listLabelCenters(tool: Tool, points: Point[], size: Size, view: PlanView): Point[] {
+  const [start, end] = points;
+  if (!start) return [];
+  if (tool === 'area') return listPolygonLabelCenters(points, size, view);
+  return end
+    ? listLineLabelCenters([start, end], size, view)
+    : listNoteLabelCenters(start, size, view);
+}
+
+function listLabelCandidates(shape: Shape, points: Point[], view: PlanView): LabelLayout[] {
+  if (shape.labelLines.length === 0) return [];
+  const [fitScale] = getScaleRange({ page: view.page, viewport: view.region });
+  const zoom = Math.max(1, view.region.scale / fitScale);
+  const text = fitLabel(shape.labelLines, Math.round(zoom * LINES_PER_ZOOM_LEVEL));
+  return listLabelCenters(shape.tool, points, text, view).map(({ x, y }) => ({
+    ...text,
+    x: x - text.width / 2,
+    y: y - text.height / 2,
+  }));
+}
+
+/** The label avoids `otherLabels`, and is left out if it cannot. */
+export function layOutShape(
+  shape: Shape,
+  view: PlanView,
+  otherLabels: Rectangle[] = [],
+): ShapeLayout {
+  const points = shape.positions.map((position) => getViewPoint(view.page, view.region, position));
+  const label = listLabelCandidates(shape, points, view).find(
+    (candidate) => !otherLabels.some((otherLabel) => isOverlapping(candidate, otherLabel)),
+  );
+  return { ...shape, points, label };
+}
+
+function isInView({ points, label }: ShapeLayout, { region }: PlanView): boolean {
+  const viewBounds = { ...region, x: 0, y: 0 };
+  if (label && isOverlapping(label, viewBounds)) return true;
+  return isOverlapping(getBounds(points), viewBounds, CULLING_MARGIN);
+}
+
 export function layOutVisibleShapes(shapes: Shape[], view: PlanView): ShapeLayout[] {
-  const viewBounds = { ...view.region, x: 0, y: 0 };
   const layouts: ShapeLayout[] = [];
   const labels: Rectangle[] = [];
-
   for (const shape of shapes) {
-    const { label, ...layout } = layOutShape(shape, view);
-    if (
-      label &&
-      isOverlapping(label, viewBounds) &&
-      !labels.some((otherLabel) => isOverlapping(label, otherLabel))
-    ) {
-      labels.push(label);
-      layouts.push({ ...layout, label });
-    } else if (isOverlapping(getBounds(layout.points), viewBounds, CULLING_MARGIN)) {
-      layouts.push(layout);
-    }
+    const layout = layOutShape(shape, view, labels);
+    if (!isInView(layout, view)) continue;
+    layouts.push(layout);
+    if (layout.label) labels.push(layout.label);
   }
   return layouts;
 }

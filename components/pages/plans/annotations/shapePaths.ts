@@ -1,5 +1,5 @@
 import type { Point } from '@/domain/planGeometry';
-import { getDirection, getSegmentLength, type Segment } from '@/domain/segments';
+import { getDirection, getSegmentLength, offsetPoint, type Segment } from '@/domain/segments';
 
 import type { ShapeLayout } from './shapeLayout';
 
@@ -7,17 +7,11 @@ const TICK_HALF_LENGTH = 6;
 const ARROWHEAD_LENGTH = 13;
 const ARROWHEAD_WIDTH_RATIO = 0.4;
 const NOTE_ANCHOR_RADIUS = 2.5;
+/** The radius of a handle's crosshair. */
+const TARGET_CLEARANCE = 12;
 
 function buildPolyline(points: Point[]): string {
   return `M${points.map(({ x, y }) => `${x.toFixed(1)} ${y.toFixed(1)}`).join('L')}`;
-}
-
-/** Moves `point` along the unit vector `direction`, and perpendicular to it. */
-function offsetPoint(point: Point, direction: Point, along: number, across: number): Point {
-  return {
-    x: point.x + direction.x * along - direction.y * across,
-    y: point.y + direction.y * along + direction.x * across,
-  };
 }
 
 function buildDimensionLine(line: Segment): string {
@@ -59,4 +53,30 @@ export function buildShapePath({ tool, points, label }: ShapeLayout): string {
   if (!start || !end) return '';
   if (tool === 'area') return `${buildPolyline(points)}Z`;
   return tool === 'arrow' ? buildArrow([start, end]) : buildDimensionLine([start, end]);
+}
+
+function getClearedPoint(target: Point, neighbor: Point): Point {
+  const edge: Segment = [target, neighbor];
+  const distance = Math.min(TARGET_CLEARANCE, getSegmentLength(edge) / 2);
+  return offsetPoint(target, getDirection(edge), distance, 0);
+}
+
+/**
+ * Stops short of the points that have a handle, so that the plan shows inside their crosshairs.
+ * Of a polygon, that is the corner at `selectedIndex`.
+ */
+export function buildDraftPath({ tool, points }: ShapeLayout, selectedIndex: number): string {
+  const [start, end] = points;
+  if (!start || !end) return '';
+  if (tool !== 'area') {
+    const line: Segment = [getClearedPoint(start, end), getClearedPoint(end, start)];
+    return tool === 'arrow' ? buildArrow(line) : buildPolyline(line);
+  }
+  const corner = points[selectedIndex] ?? start;
+  const otherCorners = [...points.slice(selectedIndex + 1), ...points.slice(0, selectedIndex)];
+  return buildPolyline([
+    getClearedPoint(corner, otherCorners[0] ?? corner),
+    ...otherCorners,
+    getClearedPoint(corner, otherCorners.at(-1) ?? corner),
+  ]);
 }

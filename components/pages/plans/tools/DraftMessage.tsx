@@ -2,8 +2,14 @@ import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { canAddPoint, type Draft, type DraftResult } from '@/domain/annotationDrafts';
+import {
+  canAddPoint,
+  type Draft,
+  type DraftResult,
+  isWaitingForScale,
+} from '@/domain/annotationDrafts';
 import { formatScale } from '@/domain/planScale';
+import type { Plan } from '@/types/records';
 
 import { TOOL_ICONS } from './toolIcons';
 import { PanelMessage } from '../canvas/PanelMessage';
@@ -11,7 +17,7 @@ import { PanelMessage } from '../canvas/PanelMessage';
 interface DraftMessageProps {
   draft: Draft;
   result: DraftResult;
-  scaleMetresPerUnit: number | null;
+  plan: Plan;
 }
 
 function getHint(draft: Draft, { error }: DraftResult, t: TFunction): string {
@@ -25,14 +31,22 @@ function getHint(draft: Draft, { error }: DraftResult, t: TFunction): string {
 }
 
 /** The draft's live value and the next step, or the reason why it cannot be saved. */
-export function DraftMessage({
-  draft,
-  result,
-  scaleMetresPerUnit,
-}: DraftMessageProps): ReactElement {
+export function DraftMessage({ draft, result, plan }: DraftMessageProps): ReactElement {
   const { t } = useTranslation();
   const { tool } = draft;
   const { error, measure } = result;
+  const { scaleMetresPerUnit } = plan;
+
+  if (isWaitingForScale(draft, plan)) {
+    return (
+      <PanelMessage
+        icon={TOOL_ICONS.scale}
+        tone="warning"
+        title={t('planTools.scaleRequired.title')}
+        message={t('planTools.scaleRequired.message')}
+      />
+    );
+  }
   if (error && error !== 'incomplete') {
     return (
       <PanelMessage

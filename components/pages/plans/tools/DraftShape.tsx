@@ -9,7 +9,7 @@ import { wrapLabel } from '../annotations/labelText';
 import { ShapeLabel } from '../annotations/ShapeLabel';
 import { layOutShape } from '../annotations/shapeLayout';
 import { ShapeOutline } from '../annotations/ShapeOutline';
-import { buildCircles } from '../annotations/shapePaths';
+import { buildCircles, buildDraftPath } from '../annotations/shapePaths';
 
 const CORNER_RADIUS = 4.5;
 
@@ -30,7 +30,11 @@ export function DraftShape({ draft, result, view }: DraftShapeProps): ReactEleme
 
   return (
     <>
-      <ShapeOutline layout={layout} color={color} />
+      <ShapeOutline
+        path={buildDraftPath(layout, selectedIndex)}
+        isArea={tool === 'area'}
+        color={color}
+      />
       {unselectedCorners.length > 0 && (
         <Path
           d={buildCircles(unselectedCorners, CORNER_RADIUS)}

@@ -3,9 +3,9 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
 import { createRequiredTextSchema } from '@/components/common/forms';
-import { TextField } from '@/components/common/TextField';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 
+import { AutoFocusField } from './AutoFocusField';
 import { useDraftTextField } from './useDraftTextField';
 import type { PlanTools } from './usePlanTools';
 
@@ -16,7 +16,7 @@ export function NoteForm({ tools }: { tools: PlanTools }): ReactElement {
   const { fieldProps, submitText } = useDraftTextField(tools, NOTE_SCHEMA, tools.saveAnnotation);
   return (
     <>
-      <TextField label={t('planTools.text.field')} multiline autoFocus {...fieldProps} />
+      <AutoFocusField label={t('planTools.text.field')} multiline {...fieldProps} />
       <Button label={t('common.save')} onPress={submitText} />
     </>
   );

@@ -4,11 +4,11 @@ import { string } from 'yup';
 
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
-import { TextField } from '@/components/common/TextField';
 import { isMeasureKind, measureLine } from '@/domain/measures';
 import { getPageSize } from '@/domain/plans';
 import { formatScale, isUsualScale, parseScale } from '@/domain/planScale';
 
+import { AutoFocusField } from './AutoFocusField';
 import { useDraftTextField } from './useDraftTextField';
 import type { PlanTools } from './usePlanTools';
 
@@ -35,10 +35,10 @@ export function ScaleForm({ tools }: { tools: PlanTools }): ReactElement {
 
   return (
     <>
-      <TextField
+      <AutoFocusField
         label={t('planTools.scale.field')}
         inputMode="decimal"
-        autoFocus
+
         onSubmitEditing={submitText}
         {...fieldProps}
       />

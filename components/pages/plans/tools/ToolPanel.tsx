@@ -1,7 +1,8 @@
-import type { ReactElement, ReactNode } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
 import { SPACING } from '@/constants/theme';
@@ -9,66 +10,53 @@ import { type Draft, isWaitingForScale } from '@/domain/annotationDrafts';
 
 import { DraftButtons } from './DraftButtons';
 import { DraftMessage } from './DraftMessage';
-import { TOOL_ICONS } from './toolIcons';
 import type { PlanTools } from './usePlanTools';
 import { FloatingPanel } from '../canvas/FloatingPanel';
-import { PanelMessage } from '../canvas/PanelMessage';
+
+const VERTICAL_PADDING = 10;
 
 export function ToolPanel({ tools, draft }: { tools: PlanTools; draft: Draft }): ReactElement {
   const { t } = useTranslation();
   const { plan, draftResult, openTool, closeTool } = tools;
 
-  if (isWaitingForScale(draft, plan)) {
-    const label = t('planTools.scaleRequired.action');
-    return (
-      <PanelFrame
-        buttons={<Button label={label} isExpanded onPress={() => openTool('scale')} />}
-        onClose={closeTool}
-      >
-        <PanelMessage
-          icon={TOOL_ICONS.scale}
-          tone="warning"
-          title={t('planTools.scaleRequired.title')}
-          message={t('planTools.scaleRequired.message')}
-        />
-      </PanelFrame>
-    );
-  }
-  return (
-    <PanelFrame
-      buttons={draftResult.error !== 'incomplete' && <DraftButtons tools={tools} draft={draft} />}
-      onClose={closeTool}
-    >
-      <DraftMessage
-        draft={draft}
-        result={draftResult}
-        scaleMetresPerUnit={plan.scaleMetresPerUnit}
-      />
-    </PanelFrame>
-  );
-}
-
-interface PanelFrameProps {
-  children: ReactNode;
-  buttons: ReactNode;
-  onClose(): void;
-}
-
-function PanelFrame({ children, buttons, onClose }: PanelFrameProps): ReactElement {
-  const { t } = useTranslation();
   return (
     <FloatingPanel>
+      {draft.conflict && (
+        <View style={styles.banner}>
+          <Banner
+            tone="warning"
+            icon="arrowSync"
+            message={t(`planTools.conflicts.${draft.conflict}`, { revision: plan.revision })}
+          />
+        </View>
+      )}
       <View style={styles.header}>
-        <View style={styles.message}>{children}</View>
-        <IconButton icon="close" label={t('planTools.closeTool')} onPress={onClose} />
+        <View style={styles.message}>
+          <DraftMessage draft={draft} result={draftResult} plan={plan} />
+        </View>
+        <IconButton icon="close" label={t('planTools.closeTool')} onPress={closeTool} />
       </View>
-      {buttons && <View style={styles.buttons}>{buttons}</View>}
+      {isWaitingForScale(draft, plan) && (
+        <View style={styles.buttons}>
+          <Button
+            label={t('planTools.scaleRequired.action')}
+            isExpanded
+            onPress={() => openTool('scale')}
+          />
+        </View>
+      )}
+      {draftResult.error !== 'incomplete' && (
+        <View style={styles.buttons}>
+          <DraftButtons tools={tools} draft={draft} />
+        </View>
+      )}
     </FloatingPanel>
   );
 }
 
 const styles = StyleSheet.create({
+  banner: { paddingTop: VERTICAL_PADDING },
   header: { flexDirection: 'row', alignItems: 'center', marginRight: -SPACING.sm },
   message: { flex: 1 },
-  buttons: { flexDirection: 'row', gap: SPACING.sm, paddingBottom: 10 },
+  buttons: { flexDirection: 'row', gap: SPACING.sm, paddingBottom: VERTICAL_PADDING },
 });

@@ -2,7 +2,6 @@ import { useMemo } from 'react';
 
 import {
   createDraft,
-  createEditDraft,
   type DraftResult,
   dragHandle,
   evaluateDraft,
@@ -13,7 +12,7 @@ import {
   type Tool,
 } from '@/domain/annotationDrafts';
 import { listAnnotations } from '@/domain/annotations';
-import { applyTap } from '@/domain/annotationTaps';
+import { applyTap, selectAnnotation } from '@/domain/annotationTaps';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Annotation, Plan } from '@/types/records';
 
@@ -46,22 +45,22 @@ export function usePlanTools(plan: Plan): PlanTools {
   const actions = useToolActions(plan, annotations, draftState);
   const { draft, setDraft, updateDraft, requestDraft, discardSheet } = draftState;
 
-  function selectAnnotation({ view, point }: PlanTap): boolean {
+  function handleSelectionTap({ view, point }: PlanTap): boolean {
     const shapes = buildShapes(annotations, view.page, plan.scaleMetresPerUnit);
     const shape = findShapeAtPoint(layOutVisibleShapes(shapes, view), point);
     const annotation = annotations.find(({ id }) => id === shape?.id);
-    setDraft(annotation ? createEditDraft(annotation) : null);
+    setDraft(annotation ? selectAnnotation(annotation, view, point) : null);
     return annotation !== undefined;
   }
 
   function handleTap(tap: PlanTap): boolean {
     if (isReadOnly) return false;
-    if (!draft) return selectAnnotation(tap);
+    if (!draft) return handleSelectionTap(tap);
     if (isWaitingForScale(draft, plan)) return true;
 
     const nextDraft = applyTap(draft, tap.view, tap.point);
     if (nextDraft) setDraft(nextDraft);
-    else if (draft.source && !hasUnsavedChanges(draft)) selectAnnotation(tap);
+    else if (draft.source && !hasUnsavedChanges(draft)) handleSelectionTap(tap);
     return true;
   }
 

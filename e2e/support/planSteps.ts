@@ -4,7 +4,7 @@ import type { InputFile, InspectorApp } from './inspectorApp';
 
 const PDF_TIMEOUT_MS = 60_000;
 
-function getPlanCard({ page }: InspectorApp, floorLabel: string) {
+export function getPlanCard({ page }: InspectorApp, floorLabel: string) {
   return page
     .getByRole('button', { name: /Indice [A-Z]/ })
     .filter({ has: page.getByText(floorLabel, { exact: true }) });
@@ -14,17 +14,25 @@ function getPlanImage({ page }: InspectorApp) {
   return page.getByRole('img', { name: 'Plan de l’étage' });
 }
 
-/** Imports the first page of `file`. Starts on the project's home and ends on its Plans tab. */
-export async function importPlan(app: InspectorApp, file: InputFile, floorLabel: string) {
+/** Starts on the project's home and waits until the pages of `file` are listed. */
+export async function pickPlanFile(app: InspectorApp, file: InputFile) {
   await app.openTab('Plans');
   await app.getButton('Importer des plans').click();
   await app.chooseFile(app.getButton('Choisir un PDF'), file);
-  await app.getButton(/^Page 1 /).click({ timeout: PDF_TIMEOUT_MS });
+  await expect(app.getButton(/^Page 1 /)).toBeVisible({ timeout: PDF_TIMEOUT_MS });
+}
 
+export async function assignFirstPage(app: InspectorApp, floorLabel: string) {
+  await app.getButton(/^Page 1 /).click();
   // The label is that of an existing floor's option, or of the chip that creates the floor.
   await app.getSheet('Étage de la page 1').getByText(floorLabel, { exact: true }).click();
   await app.waitUntilSheetsClose();
+}
 
+/** Imports the first page of `file`. Starts on the project's home and ends on its Plans tab. */
+export async function importPlan(app: InspectorApp, file: InputFile, floorLabel: string) {
+  await pickPlanFile(app, file);
+  await assignFirstPage(app, floorLabel);
   await app.getButton('Importer 1 plan').click();
   await expect(getPlanCard(app, floorLabel)).toBeVisible({ timeout: PDF_TIMEOUT_MS });
 }

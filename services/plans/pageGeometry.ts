@@ -45,6 +45,7 @@ export function hasArea([left, bottom, right, top]: Box): boolean {
 function readVisibleBox(page: PDFPageLeaf): Box {
   const mediaBox = readBox(page.MediaBox());
   const cropBox = readBox(page.CropBox() ?? page.MediaBox());
+  if (!hasArea(cropBox) && hasArea(mediaBox)) return mediaBox;
   const box: Box = [
     Math.max(mediaBox[0], cropBox[0]),
     Math.max(mediaBox[1], cropBox[1]),

@@ -115,6 +115,12 @@ it('matches a source that inherits Rotate, MediaBox and Resources', async () => 
   expect(differingShare).toBe(0);
 });
 
+it('ignores an empty CropBox, as the source’s viewers do', async () => {
+  const editDocument = (document) => document.getPage(0).setCropBox(0, 0, 0, 0);
+
+  expect(await compareWithSource({ editDocument })).toBe(0);
+});
+
 it('scales the page and its content by UserUnit', async () => {
   const page = await renderPlan({
     editDocument: (document) =>
@@ -165,7 +171,7 @@ it('refuses a page whose content stream is missing as damaged', async () => {
 });
 
 it.each([
-  ['overwritten', deflateSync(RED_PAGE).fill(0xff, 2)],
+  ['overwritten', deflateSync(RED_PAGE, { level: 0 }).fill(0, 10, 20)],
   ['truncated', deflateSync(RED_PAGE, { level: 0 }).subarray(0, 20)],
 ])('refuses a page whose content stream is %s as damaged', async (_, bytes) => {
   const editDocument = (document) => setCompressedContent(document, bytes);

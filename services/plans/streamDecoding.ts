@@ -5,28 +5,31 @@ import type { ProgressReporter } from './progress';
 
 const INPUT_CHUNK_BYTES = 8 * 1024;
 const OUTPUT_CHUNK_BYTES = 64 * 1024;
-const ZLIB_HEADER_BYTES = 2;
-const EMPTY_FINAL_BLOCK = Uint8Array.of(3, 0);
+const Z_SYNC_FLUSH = 2;
+/** An empty final block and an arbitrary checksum. */
+const STREAM_ENDING = Uint8Array.of(3, 0, 0, 0, 0, 0);
+const CHECKSUM_ERROR = 'incorrect data check';
 
 type ChunkListener = (chunk: Uint8Array) => void;
 
-/** Like a PDF viewer, accepts a wrong checksum and a stream that was flushed but not finished. */
 async function inflateBytes(
   bytes: Uint8Array,
   onChunk: ChunkListener,
   reportProgress: ProgressReporter,
 ): Promise<void> {
-  const inflater = new Inflate({ raw: true, chunkSize: OUTPUT_CHUNK_BYTES });
-  let endStatus: number | undefined;
+  const inflater = new Inflate({ chunkSize: OUTPUT_CHUNK_BYTES });
   inflater.onData = onChunk;
-  inflater.onEnd = (status) => (endStatus = status);
-
-  for (let offset = ZLIB_HEADER_BYTES; offset < bytes.length; offset += INPUT_CHUNK_BYTES) {
-    inflater.push(bytes.subarray(offset, offset + INPUT_CHUNK_BYTES));
+  for (let offset = 0; offset < bytes.length; offset += INPUT_CHUNK_BYTES) {
+    inflater.push(bytes.subarray(offset, offset + INPUT_CHUNK_BYTES), Z_SYNC_FLUSH);
+    if (inflater.err) throw new Error(`Cannot inflate after offset ${offset}: ${inflater.msg}`);
     await reportProgress(offset / bytes.length);
   }
-  inflater.push(EMPTY_FINAL_BLOCK);
-  if (endStatus !== 0) throw new Error(`Cannot inflate the stream: endStatus is ${endStatus}`);
+
+  // Some writers omit the ending. Given one, their stream fails only on its checksum.
+  const needsMoreInput = inflater.push(STREAM_ENDING);
+  if (needsMoreInput || (inflater.err && inflater.msg !== CHECKSUM_ERROR)) {
+    throw new Error(`The stream of ${bytes.length} bytes is truncated`);
+  }
 }
 
 /** Passes the decoded bytes of `stream` to `onChunk`. Rejects when they cannot be decoded. */
@@ -35,7 +38,7 @@ export async function decodeStream(
   onChunk: ChunkListener,
   reportProgress: ProgressReporter,
 ): Promise<void> {
-  // pdf-lib's own inflater keeps all of its output in memory, and tells nothing of its progress.
+  // pdf-lib's own inflater ignores the checksum, without which overwritten bytes go unnoticed.
   if (stream.dict.lookup(PDFName.of('Filter')) === PDFName.FlateDecode) {
     return inflateBytes(stream.contents, onChunk, reportProgress);
   }

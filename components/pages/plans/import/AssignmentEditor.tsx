@@ -42,6 +42,7 @@ export function AssignmentEditor({
         assignments={assignments}
         isDisabled={isDisabled}
         onPressPage={selectPage}
+        onReset={() => onChange([])}
       />
       {!isDisabled && (
         <SequenceSuggestion

@@ -58,7 +58,7 @@ export function FloorSheet({
     label: getFloorLabel(floor, language),
     description: describeFloor(floor.id),
   }));
-  if (assignedFloorId) options.push({ value: null, label: t('plans.import.skipPage') });
+  if (assignedFloorId) options.unshift({ value: null, label: t('plans.import.skipPage') });
 
   return (
     <OptionSheet

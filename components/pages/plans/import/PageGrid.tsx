@@ -3,9 +3,10 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
+import { LinkButton } from '@/components/common/LinkButton';
 import { Text } from '@/components/common/Text';
 import { useOpenPdfDocument } from '@/components/layout/PdfDocumentProvider';
-import { SPACING } from '@/constants/theme';
+import { SIZES, SPACING } from '@/constants/theme';
 import { findAssignedFloorId, type PageAssignment } from '@/domain/planAssignments';
 import type { ProjectTables } from '@/types/records';
 import { createMutex } from '@/utils/concurrency';
@@ -31,6 +32,7 @@ interface PageGridProps {
   assignments: PageAssignment[];
   isDisabled: boolean;
   onPressPage(pageIndex: number): void;
+  onReset(): void;
 }
 
 export function PageGrid({
@@ -39,11 +41,13 @@ export function PageGrid({
   assignments,
   isDisabled,
   onPressPage,
+  onReset,
 }: PageGridProps): ReactElement {
   const { t } = useTranslation();
   const openDocument = useOpenPdfDocument();
   const [renderMutex] = useState(createMutex);
   const pageIndices = Array.from({ length: pageCount }, (_, pageIndex) => pageIndex);
+  const hasSeveralAssignments = assignments.length > 1;
   const columnCount = Math.min(2, pageCount);
   const cellWidth = (useWindowDimensions().width - 2 * LIST_PADDING) / columnCount;
   const thumbnailWidth = Math.floor(cellWidth - 2 * (CELL_PADDING + PAGE_CARD_INSET));
@@ -96,9 +100,16 @@ export function PageGrid({
       keyExtractor={String}
       renderItem={({ item }) => renderPage(item)}
       ListHeaderComponent={
-        <Text color="secondaryText" style={styles.instruction}>
-          {t('plans.import.instruction', { count: pageCount })}
-        </Text>
+        <View style={styles.header}>
+          <Text color="secondaryText" style={styles.instruction}>
+            {hasSeveralAssignments
+              ? t('plans.import.assignedCount', { assignedCount: assignments.length, pageCount })
+              : t('plans.import.instruction', { count: pageCount })}
+          </Text>
+          {hasSeveralAssignments && !isDisabled && (
+            <LinkButton label={t('plans.import.reset')} onPress={onReset} />
+          )}
+        </View>
       }
       contentContainerStyle={styles.list}
     />
@@ -107,6 +118,14 @@ export function PageGrid({
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: LIST_PADDING, paddingBottom: LIST_PADDING },
-  instruction: { paddingHorizontal: SPACING.sm, paddingBottom: SPACING.sm },
+  header: {
+    minHeight: SIZES.touchTarget,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACING.md,
+    marginBottom: SPACING.xs,
+    paddingHorizontal: SPACING.sm,
+  },
+  instruction: { flex: 1 },
   cell: { flexGrow: 1, padding: CELL_PADDING },
 });

@@ -56,6 +56,11 @@ export function usePlanImport(projectId: string, source: SourceDocument): PlanIm
   const [review, setReview] = useState<Review | null>(null);
   const [isSaved, setIsSaved] = useState(false);
 
+  function describeRefusal({ reason, pageIndex }: PageRefusalError): string {
+    if (source.pageCount === 1) return t(`plans.refusals.${reason}.message`);
+    return t(`plans.pageRefusals.${reason}`, { pageNumber: pageIndex + 1 });
+  }
+
   // It needs the latest `tables`, since a colleague's plan can arrive during the conversion.
   const reviewOrSave = useLatestCallback(async (stagedPlans: StagedPlan[]) => {
     for (const nextPage of stagedPlans) {
@@ -76,10 +81,7 @@ export function usePlanImport(projectId: string, source: SourceDocument): PlanIm
       await reviewOrSave(await dispatch(stagePlans(projectId, source, assignments, options)));
     } catch (error) {
       if (error instanceof ImportCancelledError) return;
-      if (error instanceof PageRefusalError) {
-        const pageNumber = error.pageIndex + 1;
-        return showToast('error', t(`plans.pageRefusals.${error.reason}`, { pageNumber }));
-      }
+      if (error instanceof PageRefusalError) return showToast('error', describeRefusal(error));
       await dispatch(releaseStagedFiles());
       throw error;
     }

@@ -64,6 +64,14 @@ async function openDefectForm(point: { x: number; y: number }) {
   return screen.UNSAFE_queryByType(DefectFormPage)?.props;
 }
 
+it('says that the plan is not downloaded while offline', async () => {
+  const { projectId, floorId } = factory.createRecord('plan', { revision: 'B' });
+
+  await renderScreen('PlanViewer', { projectId, floorId }, { factory });
+
+  expect(await screen.findByText('Plan pas encore téléchargé')).toBeVisible();
+});
+
 describe('long press', () => {
   it('opens the defect form with the position after a pinch and a pan', async () => {
     const { adapters } = await renderViewer();

@@ -20,5 +20,5 @@ export function PlanViewerPage({
   const plan = findCurrentPlan(tables, floorId);
   if (!floor || !plan) return <MissingRecordScreen />;
 
-  return <PlanViewer plan={plan} floor={floor} unit={unit} initialDefectId={defectId} />;
+  return <PlanViewer plan={plan} floor={floor} unit={unit} requestedDefectId={defectId} />;
 }

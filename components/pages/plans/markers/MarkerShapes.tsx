@@ -1,6 +1,5 @@
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform } from 'react-native';
 import { G, Rect } from 'react-native-svg';
 
 import { DefectMarkerShape, getMarkerLabel } from '@/components/pages/defects/DefectMarker';
@@ -14,10 +13,9 @@ import type { PlanView } from '@/domain/planViewport';
 
 import { ClusterShape } from './ClusterShape';
 import { getMarkers } from './markerCache';
+import { SVG_ACCESSIBILITY_PROPS } from '../canvas/svgAccessibility';
 
 const SHADOW_SPREAD = 0.75;
-// react-native-svg reads `accessible` only on iOS.
-const ACCESSIBILITY_PROPS = Platform.select({ ios: { accessible: true } });
 
 interface MarkerShapesProps {
   /** Clustering runs again when this array changes its identity. */
@@ -45,7 +43,7 @@ export const MarkerShapes = memo(function MarkerShapes({
         accessibilityLabel={
           count > 1 ? t('planViewer.cluster.label', { count }) : getMarkerLabel(defect, t)
         }
-        {...ACCESSIBILITY_PROPS}
+        {...SVG_ACCESSIBILITY_PROPS}
       >
         <MarkerShadow {...capsule} />
         {count > 1 ? (

@@ -26,16 +26,23 @@ export interface MarkerSelection {
 
 /**
  * The state behind `MarkerShapes` and `MarkerCard`. `placedDefects` are the drawn ones. Pass the
- * returned ref to `PlanViewport`.
+ * returned ref to `PlanViewport`. `requestedDefectId` is selected at first, and when it changes.
  */
 export function useMarkerSelection(
   placedDefects: PlacedDefect[],
-  initialDefectId?: string,
+  requestedDefectId?: string,
 ): [selection: MarkerSelection, canvasRef: RefObject<PlanCanvasRef | null>] {
   const canvasRef = useRef<PlanCanvasRef>(null);
-  const [selectedDefectId, selectDefect] = useState(initialDefectId);
+  const [selectedDefectId, selectDefect] = useState(requestedDefectId);
   const [clusterMembers, setClusterMembers] = useState<PlacedDefect[]>([]);
   const [clusterSheet, openClusterSheet] = useSheet();
+
+  // Navigation can return to a mounted screen with another defect.
+  const [handledDefectId, setHandledDefectId] = useState(requestedDefectId);
+  if (requestedDefectId !== handledDefectId) {
+    setHandledDefectId(requestedDefectId);
+    selectDefect(requestedDefectId);
+  }
 
   function openCluster({ view }: PlanTap, members: PlacedDefect[]): void {
     const transform = getExpansionTransform(view, members);

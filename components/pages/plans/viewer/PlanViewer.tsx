@@ -33,10 +33,15 @@ interface PlanViewerProps {
   floor: Floor;
   /** The unit of the walk-through, which new defects get on any floor. */
   unit: Unit | undefined;
-  initialDefectId: string | undefined;
+  requestedDefectId: string | undefined;
 }
 
-export function PlanViewer({ plan, floor, unit, initialDefectId }: PlanViewerProps): ReactElement {
+export function PlanViewer({
+  plan,
+  floor,
+  unit,
+  requestedDefectId,
+}: PlanViewerProps): ReactElement {
   const { id: planId, projectId } = plan;
   const unitId = unit?.id;
   const { t } = useTranslation();
@@ -49,7 +54,7 @@ export function PlanViewer({ plan, floor, unit, initialDefectId }: PlanViewerPro
   const offPageDefects = useMemo(() => listOffPageDefects(tables, plan), [tables, plan]);
   const filterState = usePlanFilter(placedDefects, tables.contractor);
   const { shownDefects } = filterState;
-  const [selection, canvasRef] = useMarkerSelection(shownDefects, initialDefectId);
+  const [selection, canvasRef] = useMarkerSelection(shownDefects, requestedDefectId);
   const { selectedDefectId } = selection;
   const [move, startMove] = useMarkerMove(plan, selection);
   const tools = usePlanTools(plan);

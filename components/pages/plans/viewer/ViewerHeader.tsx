@@ -52,7 +52,7 @@ export const ViewerHeader = memo(function ViewerHeader({
 
   function switchFloor(floorId: string): void {
     onDefectSelect(undefined);
-    navigation.setParams({ floorId });
+    navigation.setParams({ floorId, defectId: undefined });
   }
 
   return (

@@ -17,7 +17,7 @@ import type { Size } from '@/utils/size';
 const LABEL_GAP = 14;
 const STEM_LENGTHS = [LABEL_GAP, 40, 66, 92];
 /** Of a line's visible length, or of a polygon's visible height. */
-const LABEL_FRACTIONS = [0.5, 0.25, 0.75];
+const LABEL_FRACTIONS = [0.5, 0.2, 0.8];
 
 /** Above `anchor`, and within the page's side edges. */
 export function listNoteLabelCenters(

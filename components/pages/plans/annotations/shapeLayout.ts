@@ -53,7 +53,12 @@ function getExtent({ positions }: Shape): number {
   return width + height;
 }
 
-/** The largest shape comes first: it is drawn below the others, and its label has priority. */
+/** Distances come first, since their labels must stay on a line; then larger shapes. */
+function compareLabelPriority(left: Shape, right: Shape): number {
+  const kindOrder = Number(right.tool === 'distance') - Number(left.tool === 'distance');
+  return kindOrder || getExtent(right) - getExtent(left);
+}
+
 export function buildShapes(
   annotations: DrawableAnnotation[],
   page: Size,
@@ -66,7 +71,7 @@ export function buildShapes(
       positions: getPositions(annotation),
       labelLines: wrapLabel(getLabelText(annotation, page, scaleMetresPerUnit)),
     }))
-    .sort((left, right) => getExtent(right) - getExtent(left));
+    .sort(compareLabelPriority);
 }
 
 function isOverlapping(first: Rectangle, second: Rectangle, margin = 0): boolean {

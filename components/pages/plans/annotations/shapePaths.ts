@@ -7,6 +7,8 @@ const TICK_HALF_LENGTH = 6;
 const ARROWHEAD_LENGTH = 13;
 const ARROWHEAD_WIDTH_RATIO = 0.4;
 const NOTE_ANCHOR_RADIUS = 2.5;
+const CORNER_RADIUS = 4.5;
+const MIN_CORNER_SPACING = 16;
 /** The radius of a handle's crosshair. */
 const TARGET_CLEARANCE = 12;
 
@@ -38,7 +40,7 @@ function buildArrow(line: Segment): string {
 }
 
 /** One path for all circles, since each SVG element is a native view. */
-export function buildCircles(centers: Point[], radius: number): string {
+function buildCircles(centers: Point[], radius: number): string {
   const buildArc = (deltaX: number): string => `a${radius} ${radius} 0 1 0 ${deltaX} 0`;
   const arcs = buildArc(2 * radius) + buildArc(-2 * radius);
   return centers.map(({ x, y }) => buildPolyline([{ x: x - radius, y }]) + arcs).join('');
@@ -53,6 +55,10 @@ export function buildShapePath({ tool, points, label }: ShapeLayout): string {
   if (!start || !end) return '';
   if (tool === 'area') return `${buildPolyline(points)}Z`;
   return tool === 'arrow' ? buildArrow([start, end]) : buildDimensionLine([start, end]);
+}
+
+function listOtherCorners(corners: Point[], selectedIndex: number): Point[] {
+  return [...corners.slice(selectedIndex + 1), ...corners.slice(0, selectedIndex)];
 }
 
 function getClearedPoint(target: Point, neighbor: Point): Point {
@@ -73,10 +79,21 @@ export function buildDraftPath({ tool, points }: ShapeLayout, selectedIndex: num
     return tool === 'arrow' ? buildArrow(line) : buildPolyline(line);
   }
   const corner = points[selectedIndex] ?? start;
-  const otherCorners = [...points.slice(selectedIndex + 1), ...points.slice(0, selectedIndex)];
+  const otherCorners = listOtherCorners(points, selectedIndex);
   return buildPolyline([
     getClearedPoint(corner, otherCorners[0] ?? corner),
     ...otherCorners,
     getClearedPoint(corner, otherCorners.at(-1) ?? corner),
   ]);
+}
+
+/** Marks the corners without a handle, except those too dense to tell apart at this zoom. */
+export function buildCornerMarks(corners: Point[], selectedIndex: number): string {
+  const markedCorners: Point[] = [];
+  for (const corner of listOtherCorners(corners, selectedIndex)) {
+    const previousCorner = markedCorners.at(-1) ?? corners[selectedIndex] ?? corner;
+    const spacing = getSegmentLength([previousCorner, corner]);
+    if (spacing >= MIN_CORNER_SPACING) markedCorners.push(corner);
+  }
+  return buildCircles(markedCorners, CORNER_RADIUS);
 }

@@ -9,9 +9,7 @@ import { wrapLabel } from '../annotations/labelText';
 import { ShapeLabel } from '../annotations/ShapeLabel';
 import { layOutShape } from '../annotations/shapeLayout';
 import { ShapeOutline } from '../annotations/ShapeOutline';
-import { buildCircles, buildDraftPath } from '../annotations/shapePaths';
-
-const CORNER_RADIUS = 4.5;
+import { buildCornerMarks, buildDraftPath } from '../annotations/shapePaths';
 
 interface DraftShapeProps {
   draft: Draft;
@@ -25,8 +23,7 @@ export function DraftShape({ draft, result, view }: DraftShapeProps): ReactEleme
   const labelLines = useMemo(() => wrapLabel(labelText), [labelText]);
   const layout = layOutShape({ id: 'draft', tool, positions, labelLines }, view);
   const color = result.error && result.error !== 'incomplete' ? 'error' : 'link';
-  const unselectedCorners =
-    tool === 'area' ? layout.points.filter((_, index) => index !== selectedIndex) : [];
+  const cornerMarks = tool === 'area' ? buildCornerMarks(layout.points, selectedIndex) : '';
 
   return (
     <>
@@ -35,13 +32,8 @@ export function DraftShape({ draft, result, view }: DraftShapeProps): ReactEleme
         isArea={tool === 'area'}
         color={color}
       />
-      {unselectedCorners.length > 0 && (
-        <Path
-          d={buildCircles(unselectedCorners, CORNER_RADIUS)}
-          fill={COLORS.surface}
-          stroke={COLORS[color]}
-          strokeWidth={2}
-        />
+      {cornerMarks !== '' && (
+        <Path d={cornerMarks} fill={COLORS.surface} stroke={COLORS[color]} strokeWidth={2} />
       )}
       <ShapeLabel layout={layout} color={color} />
     </>

@@ -1,6 +1,6 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { findInitialUnit, isRoomRequired, resolveLocation } from './defectLocation';
+import { findInitialUnit, isLocationComplete, resolveLocation } from './defectLocation';
 
 /** An apartment and common areas upstairs, and a position on the plan of a basement without units. */
 function createBuilding() {
@@ -45,16 +45,16 @@ describe('resolveLocation', () => {
   });
 });
 
-describe('isRoomRequired', () => {
-  it('is true in an apartment', () => {
+describe('isLocationComplete', () => {
+  it('requires a room in an apartment', () => {
     const { tables, upperFloor: floor, apartment: unit } = createBuilding();
 
-    expect(isRoomRequired(tables, { floor, unit, room: undefined })).toBe(true);
+    expect(isLocationComplete(tables, { floor, unit, room: undefined })).toBe(false);
   });
 
-  it('is false in the common areas of a floor with apartments', () => {
+  it('requires no room in the common areas of a floor with apartments', () => {
     const { tables, upperFloor: floor, commonAreas: unit } = createBuilding();
 
-    expect(isRoomRequired(tables, { floor, unit, room: undefined })).toBe(false);
+    expect(isLocationComplete(tables, { floor, unit, room: undefined })).toBe(true);
   });
 });

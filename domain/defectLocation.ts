@@ -56,7 +56,11 @@ export function resolveLocation(
 }
 
 /** Only common areas have a default room: a guess could put a defect in a neighbour's report. */
-export function isRoomRequired(tables: ProjectTables, { floor, unit }: DefectLocation): boolean {
+export function isLocationComplete(
+  tables: ProjectTables,
+  { floor, unit, room }: DefectLocation,
+): boolean {
+  if (room) return true;
   const candidateUnits = unit ? [unit] : listUnits(tables, floor.id);
-  return candidateUnits.some(({ kind }) => kind === 'apartment');
+  return candidateUnits.every(({ kind }) => kind === 'floor');
 }

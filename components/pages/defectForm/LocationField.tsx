@@ -5,9 +5,8 @@ import { SelectField } from '@/components/common/SelectField';
 import { Sheet } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
-import { COMMON_AREAS } from '@/domain/catalogues/rooms';
-import { isRoomRequired } from '@/domain/defectLocation';
-import { getLocationLabel } from '@/domain/labels';
+import { isLocationComplete } from '@/domain/defectLocation';
+import { getRoomName } from '@/domain/labels';
 import { useProjectTables } from '@/services/redux/hooks';
 import { joinParts } from '@/utils/text';
 
@@ -23,8 +22,8 @@ export function LocationField({ location, onChange, error }: LocationFieldProps)
   const language = useLanguage();
   const tables = useProjectTables(floor.projectId);
   const [sheet, openSheet] = useSheet();
-  const label = getLocationLabel(unit, room, language);
-  const defaultLabel = isRoomRequired(tables, location) ? undefined : COMMON_AREAS[language];
+  const unitLabel = unit?.kind === 'apartment' ? unit.label : t('units.commonAreasShort');
+  const label = joinParts([unitLabel, room && getRoomName(room, language)]);
 
   function handleChange(unitId: string, roomId: string | null): void {
     if (roomId) sheet.onClose();
@@ -35,9 +34,9 @@ export function LocationField({ location, onChange, error }: LocationFieldProps)
     <>
       <SelectField
         label={t('defects.fields.location')}
-        value={room ? label : defaultLabel}
+        value={isLocationComplete(tables, location) ? label : undefined}
         placeholder={
-          unit ? joinParts([label, t('defects.location.roomPrompt')]) : t('common.choose')
+          unit ? joinParts([unitLabel, t('defects.location.roomPrompt')]) : t('common.choose')
         }
         error={error}
         onPress={openSheet}

@@ -7,7 +7,7 @@ import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { buildDefectCreation, type DefectContext, type DefectDraft } from '@/domain/defectCreation';
-import { isRoomRequired, type LocationDraft, resolveLocation } from '@/domain/defectLocation';
+import { isLocationComplete, type LocationDraft, resolveLocation } from '@/domain/defectLocation';
 import { listPhotoFiles } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
@@ -23,11 +23,6 @@ export function useDefectForm(
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
-
-  function isLocationComplete(values: LocationDraft): boolean {
-    const location = resolveLocation(tables, values, context.floor);
-    return location.room !== undefined || !isRoomRequired(tables, location);
-  }
 
   return useFormik<DefectFormValues>({
     initialValues: {
@@ -48,7 +43,8 @@ export function useDefectForm(
         .nullable()
         .test({
           message: t('defects.location.required'),
-          test: (_roomId, { parent }) => isLocationComplete(parent),
+          test: (_roomId, { parent }) =>
+            isLocationComplete(tables, resolveLocation(tables, parent, context.floor)),
         }),
     }),
     async onSubmit({ unitId, ...values }) {

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
 import { LinkButton } from '@/components/common/LinkButton';
@@ -7,6 +8,7 @@ import { useLanguage } from '@/components/common/useLanguage';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
+import { COLORS } from '@/constants/theme';
 import { getFloorLabel } from '@/domain/labels';
 import { findCurrentPlan } from '@/domain/plans';
 import { findRecord } from '@/domain/projectTables';
@@ -64,7 +66,13 @@ export function PlanRevisionPage({
           />
         </Banner>
       )}
-      <ReadOnlyPlan plan={plan} requestedDefectId={defectId} />
+      <View style={styles.plan}>
+        <ReadOnlyPlan plan={plan} requestedDefectId={defectId} />
+      </View>
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  plan: { flex: 1, backgroundColor: COLORS.surface },
+});

@@ -51,7 +51,7 @@ export interface RevisionPreview extends DefectPlacement {
   offPageAnnotationCount: number;
 }
 
-export type FormatChange = 'size' | 'proportions';
+type FormatChange = 'size' | 'proportions';
 
 export function findFormatChange(previousPage: PlanPage, nextPage: PlanPage): FormatChange | null {
   const widthRatio = nextPage.pageWidth / previousPage.pageWidth;

@@ -1,6 +1,6 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Text } from '@/components/common/Text';
 import { SPACING } from '@/constants/theme';
@@ -8,10 +8,9 @@ import type { Point } from '@/domain/planGeometry';
 import type { PlanPage } from '@/domain/plans';
 
 import { ReferenceMark } from './ReferenceMark';
-import { FloatingPanel } from '../canvas/FloatingPanel';
 import { PageExtract } from '../PageExtract';
 
-const EXTRACT_SIZE = 96;
+const EXTRACT_SIZE = 88;
 
 interface AlignmentPanelProps extends PropsWithChildren {
   pointNumber: number;
@@ -30,6 +29,9 @@ export function AlignmentPanel({
   children,
 }: AlignmentPanelProps): ReactElement {
   const { t } = useTranslation();
+  const { fontScale } = useWindowDimensions();
+  // A height that followed the text would resize the plan, which resets its zoom.
+  const height = EXTRACT_SIZE * Math.max(1, fontScale);
 
   function getHint(): string {
     if (isMarked) return t('planRevisions.alignment.hint.adjust');
@@ -38,37 +40,35 @@ export function AlignmentPanel({
   }
 
   return (
-    <FloatingPanel>
-      <View style={styles.content}>
-        <View style={styles.row}>
-          {reminder && (
-            <PageExtract {...reminder} width={EXTRACT_SIZE} height={EXTRACT_SIZE}>
-              <ReferenceMark number={pointNumber} />
-            </PageExtract>
-          )}
-          <View style={styles.texts}>
-            <Text role="heading" variant="heading">
-              {t(`planRevisions.alignment.${reminder ? 'nextPoint' : 'previousPoint'}`, {
-                number: pointNumber,
-              })}
+    <View style={styles.content}>
+      <View style={[styles.row, { height }]}>
+        {reminder && (
+          <PageExtract {...reminder} width={EXTRACT_SIZE} height={EXTRACT_SIZE}>
+            <ReferenceMark number={pointNumber} />
+          </PageExtract>
+        )}
+        <ScrollView alwaysBounceVertical={false} contentContainerStyle={styles.texts}>
+          <Text role="heading" variant="heading">
+            {t(`planRevisions.alignment.${reminder ? 'nextPoint' : 'previousPoint'}`, {
+              number: pointNumber,
+            })}
+          </Text>
+          {isTooClose ? (
+            <Text role="alert" color="error">
+              {t('planRevisions.alignment.tooClose')}
             </Text>
-            {isTooClose ? (
-              <Text role="alert" color="error">
-                {t('planRevisions.alignment.tooClose')}
-              </Text>
-            ) : (
-              <Text color="secondaryText">{getHint()}</Text>
-            )}
-          </View>
-        </View>
-        {children}
+          ) : (
+            <Text color="secondaryText">{getHint()}</Text>
+          )}
+        </ScrollView>
       </View>
-    </FloatingPanel>
+      {children}
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  content: { gap: SPACING.md, paddingVertical: 10 },
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md },
-  texts: { flex: 1, gap: 2 },
+  content: { flex: 1, gap: SPACING.md },
+  row: { flexDirection: 'row', gap: SPACING.md },
+  texts: { flexGrow: 1, justifyContent: 'center', gap: 2 },
 });

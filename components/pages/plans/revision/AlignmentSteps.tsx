@@ -101,8 +101,21 @@ export function AlignmentSteps({
           onBack={goBack}
         />
       }
+      footer={
+        <AlignmentPanel
+          pointNumber={pointIndex + 1}
+          reminder={reminderPosition && { plan: previousPage, position: reminderPosition }}
+          isMarked={isMarked}
+          isTooClose={isTooClose}
+        >
+          <Button
+            label={t(`planRevisions.alignment.${isLastStep ? 'finish' : 'next'}`)}
+            isDisabled={!isMarked || isTooClose}
+            onPress={goForward}
+          />
+        </AlignmentPanel>
+      }
       background="surface"
-      hasBottomInset={false}
     >
       <StepIndicator stepIndex={stepIndex} stepCount={STEP_COUNT} />
       <PlanViewport
@@ -127,20 +140,7 @@ export function AlignmentSteps({
               ),
           )
         }
-      >
-        <AlignmentPanel
-          pointNumber={pointIndex + 1}
-          reminder={reminderPosition && { plan: previousPage, position: reminderPosition }}
-          isMarked={isMarked}
-          isTooClose={isTooClose}
-        >
-          <Button
-            label={t(`planRevisions.alignment.${isLastStep ? 'finish' : 'next'}`)}
-            isDisabled={!isMarked || isTooClose}
-            onPress={goForward}
-          />
-        </AlignmentPanel>
-      </PlanViewport>
+      />
     </Screen>
   );
 }

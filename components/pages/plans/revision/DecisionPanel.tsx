@@ -18,6 +18,7 @@ interface DecisionPanelProps {
   onAlign(): void;
 }
 
+/** No answer is primary: a habitual confirmation could carry over a wrong scale. */
 export function DecisionPanel({
   texts: { question, explanation, warnings, skipLabel },
   isSaving,
@@ -38,6 +39,7 @@ export function DecisionPanel({
       <View style={styles.buttons}>
         <Button
           label={t('planRevisions.align')}
+          icon="arrowMove"
           variant="secondary"
           isExpanded
           isDisabled={isDisabled || isSaving}
@@ -45,6 +47,8 @@ export function DecisionPanel({
         />
         <Button
           label={t('planRevisions.confirm')}
+          icon="checkCircle"
+          variant="secondary"
           isExpanded
           isDisabled={isDisabled}
           isLoading={isSaving}

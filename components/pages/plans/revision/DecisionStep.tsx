@@ -2,6 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { IconButton } from '@/components/common/IconButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -14,7 +15,6 @@ import { incrementRevision, listRevisions, type PlanPage } from '@/domain/plans'
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 
-import { AlignmentBadge } from './AlignmentBadge';
 import { DecisionPanel } from './DecisionPanel';
 import { getReviewTexts } from './reviewTexts';
 import { RevisionComparison } from './RevisionComparison';
@@ -71,7 +71,15 @@ export function DecisionStep({
           title={floor ? getFloorLabel(floor, language) : ''}
           subtitle={t('planRevisions.replacement', { revision, nextRevision })}
           onBack={onCancel}
-        />
+        >
+          {isAligned && !isSaving && (
+            <IconButton
+              icon="arrowUndo"
+              label={t('planRevisions.alignment.remove')}
+              onPress={onRemoveAlignment}
+            />
+          )}
+        </Header>
       }
       footer={
         isReadOnly ? (
@@ -91,11 +99,9 @@ export function DecisionStep({
       background="surface"
     >
       <RevisionComparison
-        {...{ previousPlan, nextPage, nextRevision, preview }}
+        {...{ previousPlan, nextPage, nextRevision, preview, isAligned }}
         onNextPageLoad={() => setIsPageDrawn(true)}
-      >
-        {isAligned && !isSaving && <AlignmentBadge onRemove={onRemoveAlignment} />}
-      </RevisionComparison>
+      />
     </Screen>
   );
 }

@@ -1,4 +1,4 @@
-import { type PropsWithChildren, type ReactElement, useMemo, useState } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -17,22 +17,23 @@ import { useMarkerSelection } from '../markers/useMarkerSelection';
 
 type Pane = 'previous' | 'next';
 
-interface RevisionComparisonProps extends PropsWithChildren {
+interface RevisionComparisonProps {
   previousPlan: Plan;
   nextPage: PlanPage;
   nextRevision: string;
   preview: RevisionPreview;
+  isAligned: boolean;
   onNextPageLoad(): void;
 }
 
-/** Switches between the same part of the drawing on two revisions. `children` float above both. */
+/** Switches between the same part of the drawing on two revisions. */
 export function RevisionComparison({
   previousPlan,
   nextPage,
   nextRevision,
   preview,
+  isAligned,
   onNextPageLoad,
-  children,
 }: RevisionComparisonProps): ReactElement {
   const { t } = useTranslation();
   const tables = useProjectTables(previousPlan.projectId);
@@ -55,16 +56,20 @@ export function RevisionComparison({
     setVisiblePane(pane);
   }
 
-  function getOption(pane: Pane, revision: string): { value: Pane; label: string } {
-    return { value: pane, label: t(`planRevisions.comparison.${pane}`, { revision }) };
-  }
+  const previousLabel = t('planRevisions.comparison.previous', { revision: previousPlan.revision });
+  const nextLabel = t(`planRevisions.comparison.${isAligned ? 'aligned' : 'next'}`, {
+    revision: nextRevision,
+  });
 
   return (
     <>
       <View style={styles.switch}>
         <SegmentedControl
           label={t('planRevisions.comparison.label')}
-          options={[getOption('previous', previousPlan.revision), getOption('next', nextRevision)]}
+          options={[
+            { value: 'previous', label: previousLabel },
+            { value: 'next', label: nextLabel },
+          ]}
           value={visiblePane}
           onChange={showPane}
         />
@@ -85,7 +90,6 @@ export function RevisionComparison({
           selection={previousSelection}
           isVisible={visiblePane === 'previous'}
         />
-        {children}
       </View>
     </>
   );

@@ -29,7 +29,7 @@ beforeEach(async () => {
   factory.createRecord('defect', { planId: previousPlan.id, x: 0.25, y: 0.75 });
 });
 
-async function renderReview() {
+async function renderReview({ isLaidOut = true } = {}) {
   const { bytes, ...pageSize } = await buildPlanFile();
   const pdfKey = factory.createFile('pdf', bytes);
   const { adapters, store } = await createTestStore({ factory });
@@ -53,7 +53,7 @@ async function renderReview() {
       </NavigationContainer>
     </AppProviders>,
   );
-  await layOutViewport();
+  if (isLaidOut) await layOutViewport();
   return { onConfirm };
 }
 
@@ -113,6 +113,12 @@ it.each([
   });
 });
 
+it('accepts no confirmation before the new page is drawn', async () => {
+  await renderReview({ isLaidOut: false });
+
+  expect(screen.getByRole('button', { name: 'Oui, confirmer' })).toBeDisabled();
+});
+
 it('keeps the zoom when the other revision is shown', async () => {
   await renderReview();
   await pressButton('Ancien · A', 'radio');
@@ -156,6 +162,17 @@ describe('alignment', () => {
 
     expect(screen.getByRole('alert')).toHaveTextContent(/trop proches/);
     expect(screen.getByRole('button', { name: 'Suivant' })).toBeDisabled();
+  });
+
+  it('asks before the review is left with marked points', async () => {
+    await renderReview();
+    await pressButton('Non, aligner');
+    await tapPlan(getFittedPoint(0.5, 0.5));
+    await pressButton('Retour');
+
+    await user.press(screen.getByRole('button', { name: 'Retour' }));
+
+    expect(await screen.findByText(/Abandonner l’alignement/)).toBeOnTheScreen();
   });
 
   it('keeps a point after going back to the review', async () => {

@@ -7,6 +7,7 @@ import {
   corruptLastPage,
   createPlan,
 } from '@/dev/testing/planFactory';
+import { layOutViewport } from '@/dev/testing/planGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
@@ -39,7 +40,12 @@ async function openFirstReview() {
   await context.pressButton('Attribuer');
   await context.pressButton('Importer 2 plans');
   await screen.findByText('Oui, confirmer');
-  return { ...context, factory, plans };
+
+  async function answerReview(label: string) {
+    await layOutViewport();
+    await context.user.press(await screen.findByRole('button', { name: label, disabled: false }));
+  }
+  return { ...context, factory, plans, answerReview };
 }
 
 function waitUntilClosed() {
@@ -117,10 +123,10 @@ it('leaves no file after a failed save', async () => {
 });
 
 it('saves each revision with the decision of its review', async () => {
-  const { plans, pressButton, getTables } = await openFirstReview();
+  const { plans, answerReview, getTables } = await openFirstReview();
 
-  await pressButton('Oui, confirmer');
-  await pressButton('Importer sans échelle ni annotations');
+  await answerReview('Oui, confirmer');
+  await answerReview('Importer sans échelle ni annotations');
 
   await waitUntilClosed();
   expect(plans.map(({ floorId }) => findCurrentPlan(getTables(), floorId))).toMatchObject([
@@ -130,8 +136,8 @@ it('saves each revision with the decision of its review', async () => {
 });
 
 it('returns from a later review to the announced revisions, with nothing stored', async () => {
-  const { pressButton, listPaths } = await openFirstReview();
-  await pressButton('Oui, confirmer');
+  const { answerReview, pressButton, listPaths } = await openFirstReview();
+  await answerReview('Oui, confirmer');
 
   await pressButton('Retour');
 
@@ -140,26 +146,26 @@ it('returns from a later review to the announced revisions, with nothing stored'
 });
 
 it('keeps the last review open when the save fails', async () => {
-  const { adapters, pressButton } = await openFirstReview();
-  await pressButton('Oui, confirmer');
+  const { adapters, answerReview } = await openFirstReview();
+  await answerReview('Oui, confirmer');
   simulateFullDisk(adapters);
 
-  await pressButton('Oui, confirmer');
+  await answerReview('Oui, confirmer');
 
   await waitForToast(FULL_DISK_MESSAGE);
   expect(screen.getByRole('button', { name: 'Oui, confirmer' })).toBeEnabled();
 });
 
 it('takes the scale of the reviewed plan when a colleague’s revision arrives', async () => {
-  const { factory, plans, services, pressButton, getTables } = await openFirstReview();
+  const { factory, plans, services, answerReview, getTables } = await openFirstReview();
   const { floorId } = plans[0];
   const record = factory.createRecord('plan', { floorId, revision: 'B', scaleMetresPerUnit: 0.05 });
   await act(() =>
     services.getWorkspace().replica.saveConfirmedRecords([{ entity: 'plan', record }]),
   );
 
-  await pressButton('Oui, confirmer');
-  await pressButton('Oui, confirmer');
+  await answerReview('Oui, confirmer');
+  await answerReview('Oui, confirmer');
 
   await waitUntilClosed();
   expect(findCurrentPlan(getTables(), floorId)).toMatchObject({

@@ -2,6 +2,7 @@ import type { PDFDocument } from 'pdf-lib/cjs';
 
 import type { ColorName } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
+import { wrapText } from '@/utils/wrapText';
 
 import { PdfCanvas } from './canvas';
 import type { Fonts } from './fonts';
@@ -13,7 +14,6 @@ import {
   TEXT_STYLES,
   type TextStyle,
 } from './styles';
-import { wrapText } from './wrapText';
 
 const FOOTER_BOTTOM = PAGE_SIZE.height - 24;
 const FOOTER_GAP = 16;

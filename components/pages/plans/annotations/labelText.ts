@@ -1,6 +1,6 @@
 import { TYPOGRAPHY } from '@/constants/theme';
-import { wrapText } from '@/services/reports/pdf/wrapText';
 import type { Size } from '@/utils/size';
+import { wrapText } from '@/utils/wrapText';
 
 export const LABEL_FONT = TYPOGRAPHY.captionMedium;
 export const LABEL_PADDING = { x: 7, y: 4 };

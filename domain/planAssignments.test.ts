@@ -18,6 +18,14 @@ it('preselects the only floor without a plan for a single page', () => {
   expect(getInitialAssignments(factory.tables, 1)).toEqual([{ pageIndex: 0, floorId }]);
 });
 
+it('preselects the requested floor rather than the only one without a plan', () => {
+  const factory = new ProjectFactory();
+  const { floorId } = factory.createRecord('plan');
+  factory.createRecord('floor');
+
+  expect(getInitialAssignments(factory.tables, 1, floorId)).toEqual([{ pageIndex: 0, floorId }]);
+});
+
 it.each([
   { pageCount: 2, floorCount: 1 },
   { pageCount: 1, floorCount: 2 },

@@ -16,11 +16,16 @@ export interface PageAssignment extends FloorChoice {
   pageIndex: number;
 }
 
-/** Preselects only the unambiguous case: one page, and one floor without a plan. */
-export function getInitialAssignments(tables: ProjectTables, pageCount: number): PageAssignment[] {
-  const candidates = Object.keys(tables.floor)
-    .filter((floorId) => !findCurrentPlan(tables, floorId))
-    .map((floorId) => ({ pageIndex: 0, floorId }));
+/** Preselects only for a single page: `requestedFloorId`, or else the only floor without a plan. */
+export function getInitialAssignments(
+  tables: ProjectTables,
+  pageCount: number,
+  requestedFloorId?: string,
+): PageAssignment[] {
+  const floorIds = requestedFloorId
+    ? [requestedFloorId]
+    : Object.keys(tables.floor).filter((floorId) => !findCurrentPlan(tables, floorId));
+  const candidates = floorIds.map((floorId) => ({ pageIndex: 0, floorId }));
   return pageCount === 1 && candidates.length === 1 ? candidates : [];
 }
 

@@ -44,7 +44,8 @@ export type StackParams = {
     unitId?: string;
     defectId?: string;
   };
-  PlanImport: ProjectParams;
+  /** `floorId` is preselected for a file of one page. */
+  PlanImport: ProjectParams & { floorId?: string };
   ReportEditor: ProjectParams & { reportId: string };
   Signing: ProjectParams & { reportId: string };
 };

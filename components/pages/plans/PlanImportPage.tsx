@@ -13,7 +13,7 @@ import { ImportProgress } from './import/ImportProgress';
 import { ImportSteps } from './import/ImportSteps';
 import { usePlanSource } from './import/usePlanSource';
 
-export function PlanImportPage({ projectId }: StackParams['PlanImport']): ReactElement {
+export function PlanImportPage({ projectId, floorId }: StackParams['PlanImport']): ReactElement {
   const { t } = useTranslation();
   const { state, pickFile, cancelReading } = usePlanSource();
   const project = useProjectTables(projectId).project[projectId];
@@ -27,6 +27,7 @@ export function PlanImportPage({ projectId }: StackParams['PlanImport']): ReactE
     return (
       <ImportSteps
         projectId={projectId}
+        requestedFloorId={floorId}
         source={state.source}
         fileName={state.fileName}
         header={header}

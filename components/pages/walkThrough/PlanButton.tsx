@@ -34,7 +34,7 @@ export function PlanButton({ unit }: { unit: Unit }): ReactElement | null {
 
   function openImport(): void {
     sheet.onClose();
-    navigation.navigate('PlanImport', { projectId });
+    navigation.navigate('PlanImport', { projectId, floorId: unit.floorId ?? undefined });
   }
 
   return (

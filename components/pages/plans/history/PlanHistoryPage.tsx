@@ -67,7 +67,7 @@ export function PlanHistoryPage({ projectId, floorId }: StackParams['PlanHistory
                 label={t('plans.import.title')}
                 icon="add"
                 variant="secondary"
-                onPress={() => navigation.navigate('PlanImport', { projectId })}
+                onPress={() => navigation.navigate('PlanImport', { projectId, floorId })}
               />
             )}
           </EmptyState>

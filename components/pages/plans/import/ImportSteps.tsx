@@ -19,6 +19,7 @@ import { RevisionReview } from '../revision/RevisionReview';
 
 interface ImportStepsProps {
   projectId: string;
+  requestedFloorId: string | undefined;
   source: SourceDocument;
   fileName: string;
   header: ReactNode;
@@ -28,6 +29,7 @@ interface ImportStepsProps {
 /** Assigns the pages of `source` to floors, then reviews each page that replaces a plan. */
 export function ImportSteps({
   projectId,
+  requestedFloorId,
   source,
   fileName,
   header,
@@ -37,7 +39,9 @@ export function ImportSteps({
   const isReadOnly = useIsReadOnly(projectId);
   const tables = useProjectTables(projectId);
   const uri = useCacheFile(cacheSourceFile(source.bytes), showErrorToast);
-  const [initialAssignments] = useState(() => getInitialAssignments(tables, source.pageCount));
+  const [initialAssignments] = useState(() =>
+    getInitialAssignments(tables, source.pageCount, requestedFloorId),
+  );
   const [editedAssignments, setAssignments] = useState(initialAssignments);
   const [tablesBeforeImport, setTablesBeforeImport] = useState(tables);
   const { isImporting, isSaved, progress, reviewProps, startImport, cancelImport } = usePlanImport(

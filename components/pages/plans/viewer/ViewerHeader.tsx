@@ -71,6 +71,7 @@ export const ViewerHeader = memo(function ViewerHeader({
         )}
         {!isEditing && (
           <ViewerMenuButton
+            floorId={floor.id}
             title={floorLabel}
             {...{ projectId, subtitle, shownDefects, onDefectSelect }}
           />

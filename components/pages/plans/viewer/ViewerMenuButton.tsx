@@ -14,6 +14,7 @@ import { DefectListSheet } from '../markers/DefectListSheet';
 
 interface ViewerMenuButtonProps {
   projectId: string;
+  floorId: string;
   title: string;
   subtitle: string;
   shownDefects: PlacedDefect[];
@@ -22,6 +23,7 @@ interface ViewerMenuButtonProps {
 
 export function ViewerMenuButton({
   projectId,
+  floorId,
   title,
   subtitle,
   shownDefects,
@@ -56,7 +58,9 @@ export function ViewerMenuButton({
             <ListRow
               icon="document"
               title={t('planViewer.menu.importRevision')}
-              onPress={() => selectAction(() => navigation.navigate('PlanImport', { projectId }))}
+              onPress={() =>
+                selectAction(() => navigation.navigate('PlanImport', { projectId, floorId }))
+              }
             />
           )}
         </View>

@@ -20,8 +20,8 @@ const ANNOTATIONS: Pick<Annotation, 'kind' | 'points'>[] = [
   {
     kind: 'distance',
     points: [
-      [0.4, 4.6],
-      [5.4, 4.6],
+      [0.4, 7.6],
+      [5.4, 7.6],
     ],
   },
 ];

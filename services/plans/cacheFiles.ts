@@ -1,38 +1,24 @@
 import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
+import { createId } from '@/utils/ids';
 
 export interface CacheFile {
   uri: string;
-  /** Deletes the file and frees its path. Call it once. */
+  /** Deletes the file. Never rejects. */
   releaseFile(): Promise<void>;
 }
 
 const CACHE_DIRECTORY = 'cache/plans';
 
-const reservedPaths = new Set<FilePath>();
-
-// Paths are reused: Android parses a page on the UI thread for each path that it has not seen.
-function reservePath(name: string): FilePath {
-  for (let index = 0; ; index++) {
-    const path: FilePath = `${CACHE_DIRECTORY}/${name}-${index}.pdf`;
-    if (!reservedPaths.has(path)) {
-      reservedPaths.add(path);
-      return path;
-    }
-  }
-}
-
-/** Creates a temporary PDF through `writeFile`, at a path that no other view uses. */
+/** Creates a temporary PDF through `writeFile`. Its path is new, since PDF views cache by path. */
 export async function createCacheFile(
   fileSystem: FileSystem,
-  name: string,
   writeFile: (path: FilePath) => Promise<void>,
 ): Promise<CacheFile> {
-  const path = reservePath(name);
+  const path: FilePath = `${CACHE_DIRECTORY}/${createId()}.pdf`;
 
   async function releaseFile(): Promise<void> {
-    // After a failed deletion, the next user of the path overwrites the file.
+    // After a failed deletion, the next launch deletes the file.
     await Promise.allSettled([fileSystem.deleteFile(path)]);
-    reservedPaths.delete(path);
   }
 
   try {

@@ -70,7 +70,7 @@ describe.each([
   'cropbox_offset_rot90',
 ])('a 20× region of %s', (name) => {
   /** Has PDFium crop the source to a square of `side` points, at the centre of its first page. */
-  async function renderSourceCentre({ catalog }: SourceDocument, side: number, scale: number) {
+  async function renderSourceCenter({ catalog }: SourceDocument, side: number, scale: number) {
     const [page] = listPages(catalog);
     const [left, bottom, right, top] = readPageGeometry(page).box;
     const x = (left + right - side) / 2;
@@ -96,7 +96,7 @@ describe.each([
       height: side * scale,
     });
 
-    const sourceRegion = await renderSourceCentre(document, side, scale);
+    const sourceRegion = await renderSourceCenter(document, side, scale);
     expect(getDifferingPixelShare(region, sourceRegion)).toBe(0);
     // A blank region would also match one pixel further.
     expect(getDifferingPixelShare(region, sourceRegion, { left: 1 })).toBeGreaterThan(

@@ -76,12 +76,13 @@ it('gives simultaneous regions separate paths', async () => {
   expect(firstFile.uri).not.toBe(secondFile.uri);
 });
 
-it('reuses the path of a released region', async () => {
-  const { createRegion } = await storePlan();
-  const releasedFile = await createRegion();
-  await releasedFile.releaseFile();
+it('deletes a released region', async () => {
+  const { createRegion, fileSystem, planPath } = await storePlan();
+  const file = await createRegion();
 
-  expect((await createRegion()).uri).toBe(releasedFile.uri);
+  await file.releaseFile();
+
+  expect([...fileSystem.files.keys()]).toEqual([planPath]);
 });
 
 it('deletes the copy when the update cannot be appended', async () => {

@@ -22,9 +22,7 @@ export async function createRegionFile(
   pixelRegion: PlanRegion,
 ): Promise<CacheFile> {
   const update = buildRegionUpdate(await loadTrailer(fileSystem, planPath), pageSize, pixelRegion);
-  // Android caches a page's size by path, so each size has its own paths.
-  const name = `region-${pixelRegion.width}x${pixelRegion.height}`;
-  return createCacheFile(fileSystem, name, async (path) => {
+  return createCacheFile(fileSystem, async (path) => {
     await fileSystem.copyFile(planPath, path);
     await fileSystem.appendToFile(path, update);
   });

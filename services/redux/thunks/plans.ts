@@ -3,7 +3,6 @@ import { type CacheFile, createCacheFile } from '@/services/plans/cacheFiles';
 import { createRegionFile } from '@/services/plans/regionFiles';
 import { StorageError } from '@/services/storage/errors';
 import type { FileReference } from '@/types/sync';
-import { createId } from '@/utils/ids';
 import type { Size } from '@/utils/size';
 
 import type { AppThunk } from '../store';
@@ -11,10 +10,8 @@ import type { AppThunk } from '../store';
 /** Stores the `bytes` of a picked PDF, for its page thumbnails and for `PdfDocumentView`. */
 export function cacheSourceFile(bytes: Uint8Array): AppThunk<Promise<CacheFile>> {
   return async (_dispatch, _getState, { adapters: { fileSystem } }) => {
-    // At a reused path, the PDF views would keep the pages or page sizes of the previous file.
-    const name = `source-${createId()}`;
     try {
-      return await createCacheFile(fileSystem, name, (path) => fileSystem.writeFile(path, bytes));
+      return await createCacheFile(fileSystem, (path) => fileSystem.writeFile(path, bytes));
     } catch (cause) {
       throw new StorageError(`Cannot cache a source file of ${bytes.length} bytes`, { cause });
     }

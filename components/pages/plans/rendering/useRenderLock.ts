@@ -5,8 +5,8 @@ import type { createMutex } from '@/utils/concurrency';
 export type RenderMutex = ReturnType<typeof createMutex>;
 
 /**
- * Waits for `renderMutex` and holds it until `releaseLock` or unmount. Android's PDF view takes the
- * renderer's lock on the UI thread when it mounts, so it must not mount while others render.
+ * Waits for `renderMutex` and holds it until `releaseLock` or unmount. A native render cannot be
+ * cancelled, so a list that started all of its renders would delay the next screen's.
  */
 export function useRenderLock(
   renderMutex: RenderMutex,

@@ -8,7 +8,6 @@ import {
   movePoint,
 } from './annotationDrafts';
 import type { Point } from './planGeometry';
-import { findGripIndex } from './planHandles';
 import { findPagePosition, getViewPoint, type PlanView } from './planViewport';
 import { listEdges } from './polygons';
 import { getDistanceToSegment, getSegmentLength } from './segments';
@@ -48,8 +47,6 @@ function applyPolygonTap(draft: Draft, view: PlanView, point: Point): Draft | nu
 
 /** Places the next point of a new line or text or, once it has all, moves the nearest one. */
 function applyPlacementTap(draft: Draft, view: PlanView, point: Point): Draft | null {
-  const isOnGrip = findGripIndex(view.page, view.region, draft.positions, point) >= 0;
-  if (isOnGrip && !canAddPoint(draft)) return draft;
   const position = findPagePosition(view.page, view.region, point);
   // A stray tap must not reshape a saved annotation.
   if (!position || draft.source) return null;

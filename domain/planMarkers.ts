@@ -96,7 +96,7 @@ export function getRevealTransform(
   const [, maxScale] = getScaleRange(layout);
   const target = isInView
     ? { x: point.x, y: maxY - REVEAL_MARGIN }
-    : { x: region.width / 2, y: maxY / 2 };
+    : { x: region.width / 2, y: Math.min(maxY, region.height) / 2 };
 
   function findTransform(scale: number): ViewTransform {
     const x = target.x - position.x * page.width * scale;

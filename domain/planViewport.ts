@@ -1,6 +1,6 @@
 import type { Size } from '@/utils/size';
 
-import { getBounds, type Point } from './planGeometry';
+import { getBounds, isOnPage, type Point } from './planGeometry';
 
 // Gestures call the worklets of this module on the UI thread. A worklet is not hoisted, so each
 // one is declared before its callers.
@@ -129,7 +129,7 @@ export function getLayerTransform(region: PlanRegion, transform: ViewTransform):
 export function findPagePosition(page: Size, transform: ViewTransform, point: Point): Point | null {
   const x = (point.x - transform.x) / (page.width * transform.scale);
   const y = (point.y - transform.y) / (page.height * transform.scale);
-  return x >= 0 && x <= 1 && y >= 0 && y <= 1 ? { x, y } : null;
+  return isOnPage({ x, y }) ? { x, y } : null;
 }
 
 export function getViewPoint(page: Size, transform: ViewTransform, position: Point): Point {

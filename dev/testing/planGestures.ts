@@ -48,10 +48,18 @@ export function pinchPlan(scale: number, { x: focalX, y: focalY } = VIEWPORT_CEN
   return fireGesture('planPinch', [{ scale: 1 }, { scale, focalX, focalY }]);
 }
 
-export function panPlan(start: Point, end: Point, velocity = { velocityX: 0, velocityY: 0 }) {
+/** `eventFields`, such as `velocityX`, go into the last event. */
+export function panPlan(start: Point, end: Point, eventFields = {}) {
   return fireGesture('planPan', [
     { ...start, translationX: 0, translationY: 0 },
-    { ...end, ...velocity, translationX: end.x - start.x, translationY: end.y - start.y },
+    {
+      ...end,
+      velocityX: 0,
+      velocityY: 0,
+      ...eventFields,
+      translationX: end.x - start.x,
+      translationY: end.y - start.y,
+    },
   ]);
 }
 

@@ -2,16 +2,15 @@ import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import Svg, { G, Rect, Text as SvgText } from 'react-native-svg';
+import Svg, { G, Rect } from 'react-native-svg';
 
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
-import { COLORS, FONTS, SIZES } from '@/constants/theme';
+import { COLORS, SIZES } from '@/constants/theme';
 import { formatDefectNumber } from '@/domain/defects';
 import { getMarkerWidth, MARKER_OUTLINE_WIDTH, MARKER_RING_OUTSET } from '@/domain/markerGeometry';
 import type { Defect, DefectStatus } from '@/types/records';
 
-const FONT_SIZE = 12;
-const BASELINE_OFFSET = 4.3;
+import { MarkerText } from './MarkerText';
 
 export function getMarkerLabel(defect: Defect, t: TFunction): string {
   return t('defects.marker', {
@@ -51,16 +50,7 @@ export function DefectMarkerShape({ text, status, x, y }: DefectMarkerShapeProps
       {hasRing && renderLayer(MARKER_RING_OUTSET, COLORS[markerColor])}
       {renderLayer(MARKER_OUTLINE_WIDTH, COLORS.surface)}
       {renderLayer(0, COLORS[markerColor])}
-      <SvgText
-        x={x}
-        y={y + BASELINE_OFFSET}
-        textAnchor="middle"
-        fontFamily={FONTS.bold}
-        fontSize={FONT_SIZE}
-        fill={COLORS[numberColor]}
-      >
-        {text}
-      </SvgText>
+      <MarkerText text={text} color={numberColor} x={x} y={y} />
     </G>
   );
 }

@@ -5,8 +5,8 @@ import type { Point } from '@/domain/planGeometry';
 import type { Defect, Plan } from '@/types/records';
 import type { Size } from '@/utils/size';
 
+import { PositionMarker } from './markers/PositionMarker';
 import { PageExtract } from './PageExtract';
-import { PositionMarker } from './position/PositionMarker';
 
 const MARKER_SCALE = 0.75;
 

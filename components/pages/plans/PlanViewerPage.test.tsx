@@ -1,4 +1,4 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, screen, waitFor } from '@testing-library/react-native';
 
 import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
@@ -70,6 +70,18 @@ it('says that the plan is not downloaded while offline', async () => {
   await renderScreen('PlanViewer', { projectId, floorId }, { factory });
 
   expect(await screen.findByText('Plan pas encore téléchargé')).toBeVisible();
+});
+
+it('brings a dot back into view when its defect shows itself on the plan', async () => {
+  const { user } = await renderViewer({ defectId: placeDefect().id });
+  await panPlan({ x: 310, y: 100 }, { x: 10, y: 100 });
+  await waitFor(() => expect(screen.getAllByLabelText('Défaut n° 1, Ouvert')).toHaveLength(1));
+  await user.press(getButton('Voir le détail'));
+
+  await user.press(getButton(/Voir sur le plan/));
+
+  // The card has a marker too.
+  await waitFor(() => expect(screen.getAllByLabelText('Défaut n° 1, Ouvert')).toHaveLength(2));
 });
 
 describe('long press', () => {

@@ -31,7 +31,7 @@ async function prepareImport(sourceOptions?: SourcePdfOptions) {
     fileCount: adapters.fileSystem.files.size,
     uploadCount: replica.listUploads().length,
   });
-  return { projectId, store, adapters, stagePages, listStoredItems };
+  return { projectId, store, adapters, replica, stagePages, listStoredItems };
 }
 
 it('queues the plans, their files and a new floor while offline', async () => {
@@ -73,6 +73,18 @@ it('deletes the files of an interrupted import at the next launch', async () => 
   await createTestStore({ adapters });
 
   expect(adapters.fileSystem.files.size).toBe(0);
+});
+
+it('keeps the files of saved plans that are still staged at the next launch', async () => {
+  const { projectId, store, adapters, replica, stagePages } = await prepareImport();
+  const plans = await stagePages();
+  const { stagedFiles } = replica.getValues();
+  await store.dispatch(saveStagedPlans(projectId, plans));
+  await replica.commitMutation(() => ({ values: { stagedFiles } }));
+
+  await createTestStore({ adapters });
+
+  expect(adapters.fileSystem.files.size).toBe(2);
 });
 
 it('keeps the files of a save that is still being written', async () => {

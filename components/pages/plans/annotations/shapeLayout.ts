@@ -42,9 +42,13 @@ export interface ShapeLayout extends Shape {
   label?: LabelLayout;
 }
 
-function getLabelText(annotation: AnnotationContent, page: Size, scale: number | null): string {
+function getLabelText(
+  annotation: AnnotationContent,
+  page: Size,
+  scaleMetresPerUnit: number | null,
+): string {
   if (!isMeasureKind(annotation.kind)) return annotation.text ?? '';
-  const value = measureAnnotation(annotation, page, scale);
+  const value = measureAnnotation(annotation, page, scaleMetresPerUnit);
   return value === null ? '' : formatMeasure(annotation.kind, value);
 }
 

@@ -13,14 +13,18 @@ import { RegionBitmap } from '../rendering/RegionBitmap';
 interface DetailLayersProps {
   plan: PlanPage;
   visibleRegion: PlanRegion;
-  shared: SharedTransform;
+  sharedTransform: SharedTransform;
 }
 
 /**
  * Draws `visibleRegion` at full resolution. A native render cannot be cancelled, so the next one
  * starts only when it completes; the previous bitmap shows until then.
  */
-export function DetailLayers({ plan, visibleRegion, shared }: DetailLayersProps): ReactElement {
+export function DetailLayers({
+  plan,
+  visibleRegion,
+  sharedTransform,
+}: DetailLayersProps): ReactElement {
   const { t } = useTranslation();
   const [{ completed, pending }, setRegions] = useState<{
     completed?: PlanRegion;
@@ -45,7 +49,7 @@ export function DetailLayers({ plan, visibleRegion, shared }: DetailLayersProps)
       {[completed, pending]
         .filter((region) => region !== undefined)
         .map((region) => (
-          <Layer key={getRegionKey(region)} region={region} shared={shared}>
+          <Layer key={getRegionKey(region)} region={region} sharedTransform={sharedTransform}>
             <RegionBitmap
               plan={plan}
               region={region}

@@ -25,7 +25,7 @@ interface DragHandleProps extends PropsWithChildren {
   index: number;
   position: Point;
   page: Size;
-  shared: SharedTransform;
+  sharedTransform: SharedTransform;
   drag: HandleDrag;
 }
 
@@ -34,7 +34,7 @@ export function DragHandle({
   index,
   position,
   page,
-  shared,
+  sharedTransform,
   drag: { touchedHandle },
   children,
 }: DragHandleProps): ReactElement {
@@ -42,7 +42,7 @@ export function DragHandle({
   const animatedStyle = useAnimatedStyle(() => {
     const handle = touchedHandle.get();
     const livePosition = handle?.index === index ? handle.position : position;
-    const { x, y } = getViewPoint(page, readTransform(shared), livePosition);
+    const { x, y } = getViewPoint(page, readTransform(sharedTransform), livePosition);
     return { transform: [{ translateX: x }, { translateY: y }] };
   });
 

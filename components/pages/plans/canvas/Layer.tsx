@@ -8,16 +8,16 @@ import { readTransform, type SharedTransform } from './sharedTransform';
 
 interface LayerProps extends PropsWithChildren {
   region: PlanRegion;
-  shared: SharedTransform;
+  sharedTransform: SharedTransform;
 }
 
 /**
  * Keeps `children`, which are drawn for `region`, aligned with the live transform. Give each region
  * its own `key`: on an update, the style would follow the new content a frame late.
  */
-export function Layer({ region, shared, children }: LayerProps): ReactElement {
+export function Layer({ region, sharedTransform, children }: LayerProps): ReactElement {
   const animatedStyle = useAnimatedStyle(() => {
-    const { scale, x, y } = getLayerTransform(region, readTransform(shared));
+    const { scale, x, y } = getLayerTransform(region, readTransform(sharedTransform));
     return { transform: [{ translateX: x }, { translateY: y }, { scale }] };
   });
   const size = { width: region.width, height: region.height };

@@ -78,10 +78,10 @@ export function PlanCanvas({
   const [isLoaded, setIsLoaded] = useState(false);
   const page = useMemo(() => ({ width: pageWidth, height: pageHeight }), [pageWidth, pageHeight]);
   const layout = useMemo(() => ({ page, viewport }), [page, viewport]);
-  const [shared, settledTransform] = useViewTransform(() =>
+  const [sharedTransform, settledTransform] = useViewTransform(() =>
     getFrameTransform(layout, initialPositions),
   );
-  const [gesture, drag] = usePlanGesture(layout, shared, interactions);
+  const [gesture, drag] = usePlanGesture(layout, sharedTransform, interactions);
   // Each touch ends with a new `settledTransform` object, also when nothing moved.
   const { scale, x, y } = settledTransform;
   const view = useMemo(
@@ -97,12 +97,12 @@ export function PlanCanvas({
   }
 
   function setView(transform: ViewTransform): void {
-    scheduleOnUI(cancelAnimations, shared);
-    scheduleOnUI(writeTransform, shared, transform);
+    scheduleOnUI(cancelAnimations, sharedTransform);
+    scheduleOnUI(writeTransform, sharedTransform, transform);
   }
 
   function animateView(transform: ViewTransform): void {
-    scheduleOnUI(animateTransform, shared, transform);
+    scheduleOnUI(animateTransform, sharedTransform, transform);
   }
 
   useImperativeHandle(ref, () => ({ getView: () => view, setView, animateView }));
@@ -111,26 +111,35 @@ export function PlanCanvas({
     <>
       <GestureDetector gesture={gesture}>
         <View style={styles.canvas}>
-          <Layer region={baseRegion} shared={shared}>
+          <Layer region={baseRegion} sharedTransform={sharedTransform}>
             <View accessible role="img" aria-label={t('planCanvas.label')}>
-              <RegionBitmap
-                plan={plan}
-                region={baseRegion}
-                onLoad={handleLoad}
-                onError={onError}
-              />
+              <RegionBitmap plan={plan} region={baseRegion} onLoad={handleLoad} onError={onError} />
             </View>
           </Layer>
           {isLoaded && (
             <>
-              <DetailLayers plan={plan} visibleRegion={view.region} shared={shared} />
+              <DetailLayers
+                plan={plan}
+                visibleRegion={view.region}
+                sharedTransform={sharedTransform}
+              />
               <View style={[StyleSheet.absoluteFill, styles.overlay]}>
-                <Layer key={getRegionKey(view.region)} region={view.region} shared={shared}>
+                <Layer
+                  key={getRegionKey(view.region)}
+                  region={view.region}
+                  sharedTransform={sharedTransform}
+                >
                   <Svg {...viewport}>{renderOverlay(view)}</Svg>
+                  {/* Android redraws a whole Svg when one of its children changes. */}
+                  {handles?.renderShape && (
+                    <Svg {...viewport} style={StyleSheet.absoluteFill}>
+                      {handles.renderShape(view)}
+                    </Svg>
+                  )}
                 </Layer>
               </View>
               {handles?.positions.map((position, index) => (
-                <DragHandle key={index} {...{ index, position, page, shared, drag }}>
+                <DragHandle key={index} {...{ index, position, page, sharedTransform, drag }}>
                   {handles.renderTarget?.(index)}
                 </DragHandle>
               ))}

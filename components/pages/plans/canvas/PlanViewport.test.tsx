@@ -13,9 +13,11 @@ import {
   longPressPlan,
   panPlan,
   pinchPlan,
+  tapPlan,
   VIEWPORT_CENTER,
 } from '@/dev/testing/planGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { GRIP_OFFSET } from '@/domain/planHandles';
 
 import { PlanViewport } from './PlanViewport';
 
@@ -75,7 +77,7 @@ describe('gestures', () => {
     const { waitForRegion } = await renderViewport();
     await pinchPlan(4);
 
-    await panPlan({ x: 100, y: 200 }, { x: 120, y: 200 }, { velocityX: 20_000, velocityY: 0 });
+    await panPlan({ x: 100, y: 200 }, { x: 120, y: 200 }, { velocityX: 20_000 });
 
     await waitForRegion({ x: 260 });
   });
@@ -107,9 +109,11 @@ describe('gestures', () => {
 });
 
 describe('handles', () => {
-  async function renderHandle() {
+  const GRIP_POINT = { ...VIEWPORT_CENTER, y: VIEWPORT_CENTER.y + GRIP_OFFSET };
+
+  async function renderHandle(props = {}) {
     const handles = { positions: [{ x: 0.5, y: 0.5 }], onMove: jest.fn(), onMoveEnd: jest.fn() };
-    return { ...handles, ...(await renderViewport({ handles })) };
+    return { ...handles, ...(await renderViewport({ handles, ...props })) };
   }
 
   it('moves a position by the drag of its grip, divided by the zoom', async () => {
@@ -127,6 +131,24 @@ describe('handles', () => {
     await dragHandle(VIEWPORT_CENTER, getFittedPoint(0.5, -0.25));
 
     expect(onMoveEnd.mock.calls).toEqual([[0, { x: 0.5, y: 0 }]]);
+  });
+
+  it('moves no position when a pinch starts on the grip', async () => {
+    const { onMove } = await renderHandle();
+
+    await panPlan(GRIP_POINT, VIEWPORT_CENTER, { numberOfPointers: 2 });
+
+    expect(onMove).not.toHaveBeenCalled();
+  });
+
+  it('reports a tap on the target but not one on the grip', async () => {
+    const onTap = jest.fn();
+    await renderHandle({ onTap });
+
+    await tapPlan(GRIP_POINT);
+    await tapPlan(VIEWPORT_CENTER);
+
+    expect(onTap.mock.calls).toMatchObject([[{ position: { x: 0.5, y: 0.5 } }]]);
   });
 
   it('moves no position when a pan starts beside the grip', async () => {

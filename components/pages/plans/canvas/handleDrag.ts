@@ -10,7 +10,7 @@ import useLatestCallback from 'use-latest-callback';
 
 import type { Point } from '@/domain/planGeometry';
 import { findGripIndex, movePosition } from '@/domain/planHandles';
-import type { ViewTransform } from '@/domain/planViewport';
+import type { PlanView, ViewTransform } from '@/domain/planViewport';
 import type { Size } from '@/utils/size';
 
 const NO_POSITIONS: Point[] = [];
@@ -25,6 +25,10 @@ export interface PlanHandles {
   onMoveEnd?: MoveHandler;
   /** Returns SVG content centred on the origin, which replaces the crosshair. */
   renderTarget?(index: number): ReactNode;
+  /** Returns the SVG content that follows `positions`, in view units. */
+  renderShape?(view: PlanView): ReactNode;
+  /** By default a tap on a grip is ignored, since a very short drag ends as one. */
+  allowsTapOnGrip?: boolean;
 }
 
 interface TouchedHandle {

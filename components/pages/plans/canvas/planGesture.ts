@@ -27,7 +27,7 @@ const TAP_MAX_DISTANCE = 24;
 const HANDLE_PAN_MIN_DISTANCE = 5;
 
 /** Runs on the JavaScript thread, with the transform at the time of the touch. */
-export type PressHandler = (point: Point, transform: ViewTransform) => void;
+type PressHandler = (point: Point, transform: ViewTransform) => void;
 
 interface GestureOptions {
   drag: HandleDrag;
@@ -37,10 +37,10 @@ interface GestureOptions {
   hasHandles: boolean;
 }
 
-/** The callbacks below are worklets: they capture only shared values and constants. */
+/** The callbacks below are worklets, which reach the JavaScript thread through `scheduleOnRN`. */
 export function createPlanGesture(
   layout: ViewerLayout,
-  shared: SharedTransform,
+  sharedTransform: SharedTransform,
   { drag, onTap, onLongPress, isLongPressEnabled, hasHandles }: GestureOptions,
 ): ComposedGesture {
   const pan = Gesture.Pan()
@@ -48,29 +48,32 @@ export function createPlanGesture(
     // Android otherwise follows the last finger, and not the pinch's focal point.
     .averageTouches(true)
     .onBegin(({ x, y }) => {
-      shared.isTouched.set(true);
-      cancelAnimations(shared);
-      startDrag(drag, layout.page, readTransform(shared), { x, y });
+      sharedTransform.isTouched.set(true);
+      cancelAnimations(sharedTransform);
+      startDrag(drag, layout.page, readTransform(sharedTransform), { x, y });
     })
     .onChange(({ changeX, changeY, numberOfPointers }) => {
       // A pinch can start with one finger on a grip.
       if (numberOfPointers > 1) endDrag(drag);
-      const { scale, x, y } = readTransform(shared);
+      const { scale, x, y } = readTransform(sharedTransform);
       if (drag.touchedHandle.get()) {
         updateDrag(drag, layout.page, scale, { x: changeX, y: changeY });
       } else {
-        writeTransform(shared, clampOffset(layout, { scale, x: x + changeX, y: y + changeY }));
+        writeTransform(
+          sharedTransform,
+          clampOffset(layout, { scale, x: x + changeX, y: y + changeY }),
+        );
       }
     })
     .onEnd(({ velocityX, velocityY }) => {
       if (drag.touchedHandle.get()) return;
-      const ranges = getPanRanges(layout, shared.scale.get());
-      startMomentum(shared, 'x', velocityX, ranges.x);
-      startMomentum(shared, 'y', velocityY, ranges.y);
+      const ranges = getPanRanges(layout, sharedTransform.scale.get());
+      startMomentum(sharedTransform, 'x', velocityX, ranges.x);
+      startMomentum(sharedTransform, 'y', velocityY, ranges.y);
     })
     .onFinalize(() => {
       endDrag(drag);
-      shared.isTouched.set(false);
+      sharedTransform.isTouched.set(false);
     });
   // With the default distance, a fine adjustment of a handle would end as a tap.
   if (hasHandles) pan.minDistance(HANDLE_PAN_MIN_DISTANCE);
@@ -79,7 +82,10 @@ export function createPlanGesture(
     .withTestId('planPinch')
     .onChange(({ focalX, focalY, scaleChange }) => {
       const focalPoint = { x: focalX, y: focalY };
-      writeTransform(shared, applyZoom(layout, readTransform(shared), focalPoint, scaleChange));
+      writeTransform(
+        sharedTransform,
+        applyZoom(layout, readTransform(sharedTransform), focalPoint, scaleChange),
+      );
     });
 
   const doubleTap = Gesture.Tap()
@@ -88,20 +94,24 @@ export function createPlanGesture(
     .maxDelay(DOUBLE_TAP_MAX_DELAY_MS)
     .maxDistance(TAP_MAX_DISTANCE)
     .onStart(({ x, y }) =>
-      animateTransform(shared, applyDoubleTap(layout, readTransform(shared), { x, y })),
+      animateTransform(
+        sharedTransform,
+        applyDoubleTap(layout, readTransform(sharedTransform), { x, y }),
+      ),
     );
 
   const tap = Gesture.Tap()
     .withTestId('planTap')
     .maxDistance(TAP_MAX_DISTANCE)
-    .onStart(({ x, y }) => scheduleOnRN(onTap, { x, y }, readTransform(shared)));
+    .onStart(({ x, y }) => scheduleOnRN(onTap, { x, y }, readTransform(sharedTransform)));
 
   const longPress = Gesture.LongPress()
     .withTestId('planLongPress')
     .enabled(isLongPressEnabled)
     .minDuration(LONG_PRESS_DURATION_MS)
     .onStart(({ x, y }) => {
-      if (!drag.touchedHandle.get()) scheduleOnRN(onLongPress, { x, y }, readTransform(shared));
+      if (!drag.touchedHandle.get())
+        scheduleOnRN(onLongPress, { x, y }, readTransform(sharedTransform));
     });
   // Otherwise it would cancel the drag of a finger that first rests on a grip.
   if (hasHandles) longPress.simultaneousWithExternalGesture(pan);

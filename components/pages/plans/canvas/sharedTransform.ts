@@ -19,14 +19,14 @@ export function readTransform({ scale, x, y }: SharedTransform): ViewTransform {
   return { scale: scale.get(), x: x.get(), y: y.get() };
 }
 
-export function writeTransform(shared: SharedTransform, transform: ViewTransform): void {
+export function writeTransform(sharedTransform: SharedTransform, transform: ViewTransform): void {
   'worklet';
-  for (const key of TRANSFORM_KEYS) shared[key].set(transform[key]);
+  for (const key of TRANSFORM_KEYS) sharedTransform[key].set(transform[key]);
 }
 
-export function cancelAnimations(shared: SharedTransform): void {
+export function cancelAnimations(sharedTransform: SharedTransform): void {
   'worklet';
-  for (const key of TRANSFORM_KEYS) cancelAnimation(shared[key]);
+  for (const key of TRANSFORM_KEYS) cancelAnimation(sharedTransform[key]);
 }
 
 /** Returns the animation's callback, which Reanimated also calls on cancellation. */
@@ -36,16 +36,16 @@ function registerAnimation({ runningAnimationCount }: SharedTransform): () => vo
   return () => runningAnimationCount.set(runningAnimationCount.get() - 1);
 }
 
-export function animateTransform(shared: SharedTransform, target: ViewTransform): void {
+export function animateTransform(sharedTransform: SharedTransform, target: ViewTransform): void {
   'worklet';
   for (const key of TRANSFORM_KEYS) {
-    const onEnd = registerAnimation(shared);
-    shared[key].set(withTiming(target[key], { duration: ZOOM_DURATION_MS }, onEnd));
+    const onEnd = registerAnimation(sharedTransform);
+    sharedTransform[key].set(withTiming(target[key], { duration: ZOOM_DURATION_MS }, onEnd));
   }
 }
 
 export function startMomentum(
-  shared: SharedTransform,
+  sharedTransform: SharedTransform,
   axis: 'x' | 'y',
   velocity: number,
   range: Range,
@@ -53,5 +53,5 @@ export function startMomentum(
   'worklet';
   if (Math.abs(velocity) < MIN_MOMENTUM_VELOCITY) return;
   const config = { velocity, clamp: range, deceleration: MOMENTUM_DECELERATION };
-  shared[axis].set(withDecay(config, registerAnimation(shared)));
+  sharedTransform[axis].set(withDecay(config, registerAnimation(sharedTransform)));
 }

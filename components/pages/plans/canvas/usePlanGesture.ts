@@ -3,6 +3,7 @@ import type { ComposedGesture } from 'react-native-gesture-handler';
 import useLatestCallback from 'use-latest-callback';
 
 import type { Point } from '@/domain/planGeometry';
+import { findGripIndex } from '@/domain/planHandles';
 import {
   findPagePosition,
   type PlanView,
@@ -32,7 +33,7 @@ export interface PlanInteractions {
 
 export function usePlanGesture(
   layout: ViewerLayout,
-  shared: SharedTransform,
+  sharedTransform: SharedTransform,
   { onTap, onLongPress, handles }: PlanInteractions,
 ): [gesture: ComposedGesture, drag: HandleDrag] {
   const { page, viewport } = layout;
@@ -41,6 +42,8 @@ export function usePlanGesture(
   const hasHandles = handles !== undefined;
 
   const handleTap = useLatestCallback((point: Point, transform: ViewTransform) => {
+    const isOnGrip = handles && findGripIndex(page, transform, handles.positions, point) !== -1;
+    if (isOnGrip && !handles.allowsTapOnGrip) return;
     const view = { page, region: { ...transform, ...viewport } };
     onTap?.({ view, point, position: findPagePosition(page, transform, point) });
   });
@@ -51,14 +54,14 @@ export function usePlanGesture(
 
   const gesture = useMemo(
     () =>
-      createPlanGesture(layout, shared, {
+      createPlanGesture(layout, sharedTransform, {
         drag,
         onTap: handleTap,
         onLongPress: handleLongPress,
         isLongPressEnabled,
         hasHandles,
       }),
-    [layout, shared, drag, handleTap, handleLongPress, isLongPressEnabled, hasHandles],
+    [layout, sharedTransform, drag, handleTap, handleLongPress, isLongPressEnabled, hasHandles],
   );
   return [gesture, drag];
 }

@@ -9,24 +9,25 @@ import { readTransform, type SharedTransform } from './sharedTransform';
 /** Returns the live transform, and its value at the end of the last gesture or animation. */
 export function useViewTransform(
   getInitialTransform: () => ViewTransform,
-): [shared: SharedTransform, settledTransform: ViewTransform] {
+): [sharedTransform: SharedTransform, settledTransform: ViewTransform] {
   const [settledTransform, setSettledTransform] = useState(getInitialTransform);
   const scale = useSharedValue(settledTransform.scale);
   const x = useSharedValue(settledTransform.x);
   const y = useSharedValue(settledTransform.y);
   const isTouched = useSharedValue(false);
   const runningAnimationCount = useSharedValue(0);
-  const shared = useMemo(
+  const sharedTransform = useMemo(
     () => ({ scale, x, y, isTouched, runningAnimationCount }),
     [scale, x, y, isTouched, runningAnimationCount],
   );
 
   useAnimatedReaction(
-    () => (isTouched.get() || runningAnimationCount.get() > 0 ? null : readTransform(shared)),
+    () =>
+      isTouched.get() || runningAnimationCount.get() > 0 ? null : readTransform(sharedTransform),
     (transform) => {
       if (transform) scheduleOnRN(setSettledTransform, transform);
     },
   );
 
-  return [shared, settledTransform];
+  return [sharedTransform, settledTransform];
 }

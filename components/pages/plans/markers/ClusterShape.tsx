@@ -1,8 +1,9 @@
 import type { ReactElement } from 'react';
-import { Circle, G, Text as SvgText } from 'react-native-svg';
+import { Circle, G } from 'react-native-svg';
 
+import { MarkerText } from '@/components/pages/defects/MarkerText';
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
-import { COLORS, FONTS } from '@/constants/theme';
+import { COLORS } from '@/constants/theme';
 import type { Marker } from '@/domain/markerClustering';
 import { MARKER_OUTLINE_WIDTH } from '@/domain/markerGeometry';
 import { countByStatus, DEFECT_STATUSES } from '@/domain/planFilters';
@@ -13,8 +14,6 @@ const RING_WIDTH = 4;
 const ARC_GAP = 1.5;
 /** Keeps one open defect among a hundred compliant ones visible. */
 const MIN_ARC_LENGTH = 6;
-const FONT_SIZE = 12;
-const BASELINE_OFFSET = 4.3;
 
 interface Arc {
   status: DefectStatus;
@@ -58,15 +57,7 @@ export function ClusterShape({ members, capsule }: Marker): ReactElement {
     <>
       <Circle r={capsule.radius} fill={COLORS.surface} />
       {listArcs(members, circumference).map(renderArc)}
-      <SvgText
-        y={BASELINE_OFFSET}
-        textAnchor="middle"
-        fontFamily={FONTS.bold}
-        fontSize={FONT_SIZE}
-        fill={COLORS.primary}
-      >
-        {`×${members.length}`}
-      </SvgText>
+      <MarkerText text={`×${members.length}`} color="primary" />
     </>
   );
 }

@@ -2,17 +2,16 @@ import { type ReactElement, useMemo, useRef } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import type { Point } from '@/domain/planGeometry';
-import { findGripIndex, GRIP_OFFSET } from '@/domain/planHandles';
+import { GRIP_OFFSET } from '@/domain/planHandles';
 import { getRevealTransform, listInitialPositions } from '@/domain/planMarkers';
 import { listPlacedDefects } from '@/domain/plans';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Defect, Plan } from '@/types/records';
 
-import { PositionMarker } from './PositionMarker';
 import type { PlanCanvasRef } from '../canvas/PlanCanvas';
 import { PlanViewport } from '../canvas/PlanViewport';
-import type { PlanTap } from '../canvas/usePlanGesture';
 import { MarkerShapes } from '../markers/MarkerShapes';
+import { PositionMarker } from '../markers/PositionMarker';
 
 interface PickerCanvasProps {
   plan: Plan;
@@ -50,12 +49,6 @@ export function PickerCanvas({
     if (transform) canvasRef.current?.animateView(transform);
   }
 
-  function handleTap(tap: PlanTap): void {
-    const { page, region } = tap.view;
-    const isOnGrip = findGripIndex(page, region, points, tap.point) !== -1;
-    if (tap.position && !isOnGrip) placeMarker(tap.position);
-  }
-
   return (
     <PlanViewport
       ref={canvasRef}
@@ -67,7 +60,7 @@ export function PickerCanvas({
         renderTarget: () => <PositionMarker defect={defect} />,
       }}
       renderOverlay={(view) => <MarkerShapes placedDefects={placedDefects} view={view} />}
-      onTap={handleTap}
+      onTap={({ position }) => position && placeMarker(position)}
       onLongPress={placeMarker}
     />
   );

@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
-import { Circle, G, Text as SvgText } from 'react-native-svg';
+import { Circle, G } from 'react-native-svg';
 
-import { COLORS, FONTS } from '@/constants/theme';
+import { MarkerText } from '@/components/pages/defects/MarkerText';
+import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 
 import { Crosshair } from '../canvas/DragHandle';
 
 const BADGE_OFFSET = 19;
-const BASELINE_OFFSET = 4.3;
 
 interface ReferenceMarkProps extends Partial<Point> {
   number: number;
@@ -20,15 +20,7 @@ export function ReferenceMark({ number, x = 0, y = 0 }: ReferenceMarkProps): Rea
       <Crosshair />
       <G transform={[1, 0, 0, 1, BADGE_OFFSET, -BADGE_OFFSET]}>
         <Circle r={11} fill={COLORS.link} stroke={COLORS.surface} strokeWidth={2} />
-        <SvgText
-          y={BASELINE_OFFSET}
-          textAnchor="middle"
-          fontFamily={FONTS.bold}
-          fontSize={12}
-          fill={COLORS.inverseText}
-        >
-          {number}
-        </SvgText>
+        <MarkerText text={String(number)} color="inverseText" />
       </G>
     </G>
   );

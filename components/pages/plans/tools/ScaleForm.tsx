@@ -38,7 +38,6 @@ export function ScaleForm({ tools }: { tools: PlanTools }): ReactElement {
       <AutoFocusField
         label={t('planTools.scale.field')}
         inputMode="decimal"
-
         onSubmitEditing={submitText}
         {...fieldProps}
       />

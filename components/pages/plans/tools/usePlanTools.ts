@@ -3,12 +3,9 @@ import { useMemo } from 'react';
 import {
   createDraft,
   type DraftResult,
-  dragHandle,
   evaluateDraft,
   hasUnsavedChanges,
   isWaitingForScale,
-  listHandlePositions,
-  releaseHandle,
   type Tool,
 } from '@/domain/annotationDrafts';
 import { listAnnotations } from '@/domain/annotations';
@@ -19,7 +16,6 @@ import type { Annotation, Plan } from '@/types/records';
 import { type DraftState, useDraft } from './useDraft';
 import { type ToolActions, useToolActions } from './useToolActions';
 import { buildShapes, findShapeAtPoint, layOutVisibleShapes } from '../annotations/shapeLayout';
-import type { PlanHandles } from '../canvas/handleDrag';
 import type { PlanTap } from '../canvas/usePlanGesture';
 
 export interface PlanTools
@@ -29,7 +25,6 @@ export interface PlanTools
   /** Whether a tool is open or an annotation is selected. */
   isActive: boolean;
   draftResult: DraftResult;
-  handles?: PlanHandles;
   /** Returns whether the tools consumed the tap. */
   handleTap(tap: PlanTap): boolean;
   openTool(tool: Tool): void;
@@ -69,14 +64,6 @@ export function usePlanTools(plan: Plan): PlanTools {
     requestDraft({ ...createDraft(plan.id, tool), nextTool });
   }
 
-  const handles: PlanHandles | undefined = draft
-    ? {
-        positions: listHandlePositions(draft),
-        onMove: (index, position) => updateDraft((current) => dragHandle(current, index, position)),
-        onMoveEnd: () => updateDraft(releaseHandle),
-      }
-    : undefined;
-
   return {
     ...actions,
     plan,
@@ -86,7 +73,6 @@ export function usePlanTools(plan: Plan): PlanTools {
     discardSheet,
     isActive: draft !== null,
     draftResult: draft ? evaluateDraft(draft, plan) : {},
-    handles,
     handleTap,
     openTool,
     closeTool: () => requestDraft(null),

@@ -13,8 +13,8 @@ import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Floor, Plan, Unit } from '@/types/records';
 
 import { CardActions } from './CardActions';
+import { getMoveHandles } from './moveHandles';
 import { MovePanel } from './MovePanel';
-import { getMoveHandles, MoveOriginShape } from './moveShapes';
 import { NoticePanel } from './NoticePanel';
 import { useMarkerMove } from './useMarkerMove';
 import { usePlanFilter } from './usePlanFilter';
@@ -24,8 +24,9 @@ import type { PlanTap } from '../canvas/usePlanGesture';
 import { MarkerCard } from '../markers/MarkerCard';
 import { MarkerShapes } from '../markers/MarkerShapes';
 import { useMarkerSelection } from '../markers/useMarkerSelection';
+import { SavedShapes } from '../tools/SavedShapes';
 import { ToolControls } from '../tools/ToolControls';
-import { ToolShapes } from '../tools/ToolShapes';
+import { getToolHandles } from '../tools/toolHandles';
 import { usePlanTools } from '../tools/usePlanTools';
 
 interface PlanViewerProps {
@@ -89,14 +90,14 @@ export function PlanViewer({
     // Only the selected dot moves, so that a new defect can lie on top of any other.
     if (selectedDefectId && selection.isOnSelectedMarker(position))
       return startMove(selectedDefectId);
+    selection.selectDefect(undefined);
     navigation.navigate('DefectForm', { projectId, unitId, position: { planId, ...position } });
   }
 
   function renderOverlay(view: PlanView): ReactNode {
     return (
       <>
-        <ToolShapes tools={tools} view={view} />
-        {move && <MoveOriginShape move={move} view={view} />}
+        <SavedShapes tools={tools} view={view} />
         <MarkerShapes
           placedDefects={drawnDefects}
           selectedDefectId={selectedDefectId}
@@ -135,7 +136,7 @@ export function PlanViewer({
         ref={canvasRef}
         plan={plan}
         initialPositions={initialPositions}
-        handles={move ? getMoveHandles(move) : tools.handles}
+        handles={move ? getMoveHandles(move) : getToolHandles(tools)}
         renderOverlay={renderOverlay}
         onTap={handleTap}
         onLongPress={isEditing ? undefined : handleLongPress}

@@ -32,7 +32,7 @@ export interface MarkerMove {
   endMove(): void;
 }
 
-interface Draft {
+interface MoveDraft {
   defectId: string;
   /** Names its plan, since a colleague's new revision can arrive before it is saved. */
   target?: PlanPosition;
@@ -47,12 +47,13 @@ export function useMarkerMove(
   const { device } = useAdapters();
   const tables = useProjectTables(plan.projectId);
   const isReadOnly = useIsReadOnly(plan.projectId);
-  const [draft, setDraft] = useState<Draft>();
+  const [draft, setDraft] = useState<MoveDraft>();
   const panelTopRef = useRef(Infinity);
   const defect = isReadOnly ? undefined : findRecord(tables.defect, draft?.defectId);
 
   const endMove = useCallback(() => setDraft(undefined), []);
-  useCloseOnBack(useIsFocused() && defect !== undefined, endMove);
+  // Once the dot has moved, the back button reaches the panel's DiscardGuard instead.
+  useCloseOnBack(useIsFocused() && defect !== undefined && !draft?.target, endMove);
 
   const [saveMove, isSaving] = useAsyncAction(async () => {
     if (!defect || !draft?.target) return;

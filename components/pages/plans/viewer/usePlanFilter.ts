@@ -24,13 +24,14 @@ export function usePlanFilter(
   placedDefects: PlacedDefect[],
   contractors: ProjectTables['contractor'],
 ): PlanFilterState {
-  const [stored, setStored] = useState<StoredFilter>({
+  const [storedFilter, setStoredFilter] = useState<StoredFilter>({
     filter: EMPTY_FILTER,
     changedAtMs: Infinity,
     createdDefectIds: [],
   });
   const setFilter = useCallback(
-    (filter: PlanFilter) => setStored({ filter, changedAtMs: Date.now(), createdDefectIds: [] }),
+    (filter: PlanFilter) =>
+      setStoredFilter({ filter, changedAtMs: Date.now(), createdDefectIds: [] }),
     [],
   );
 
@@ -40,23 +41,27 @@ export function usePlanFilter(
       placedDefects
         .map(({ defect }) => defect)
         .filter(
-          (defect) => !isConfirmed(defect) && Date.parse(defect.createdAt) > stored.changedAtMs,
+          (defect) =>
+            !isConfirmed(defect) && Date.parse(defect.createdAt) > storedFilter.changedAtMs,
         )
         .map(({ id }) => id)
-        .filter((id) => !stored.createdDefectIds.includes(id)),
-    [placedDefects, stored],
+        .filter((id) => !storedFilter.createdDefectIds.includes(id)),
+    [placedDefects, storedFilter],
   );
   if (newDefectIds.length > 0) {
-    setStored({ ...stored, createdDefectIds: [...stored.createdDefectIds, ...newDefectIds] });
+    setStoredFilter({
+      ...storedFilter,
+      createdDefectIds: [...storedFilter.createdDefectIds, ...newDefectIds],
+    });
   }
 
   return useMemo(() => {
     // A colleague can delete a contractor that the filter names.
-    const contractorIds = stored.filter.contractorIds.filter(
+    const contractorIds = storedFilter.filter.contractorIds.filter(
       (id) => id === null || id in contractors,
     );
-    const filter = { ...stored.filter, contractorIds };
-    const shownDefects = filterDefects(placedDefects, filter, stored.createdDefectIds);
+    const filter = { ...storedFilter.filter, contractorIds };
+    const shownDefects = filterDefects(placedDefects, filter, storedFilter.createdDefectIds);
     return { filter, setFilter, placedDefects, shownDefects };
-  }, [stored, contractors, placedDefects, setFilter]);
+  }, [storedFilter, contractors, placedDefects, setFilter]);
 }

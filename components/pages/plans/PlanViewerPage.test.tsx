@@ -201,6 +201,23 @@ describe('moving a dot', () => {
     expect(screen.getByLabelText('Défaut n° 1, Ouvert').props.matrix).toBe(matrix);
   });
 
+  it('ends the undo of an earlier annotation', async () => {
+    placeDefect();
+    const { user } = await renderViewer();
+    await user.press(screen.getByLabelText('Flèche'));
+    await tapPlan(getFittedPoint(0.1, 0.1));
+    await tapPlan(getFittedPoint(0.9, 0.1));
+    await user.press(getButton('Enregistrer'));
+    await user.press(getButton('Fermer l’outil'));
+    await tapPlan(VIEWPORT_CENTER);
+    await user.press(getButton('Déplacer'));
+    await tapPlan(getFittedPoint(0.25, 0.5));
+
+    await user.press(getButton('Placer ici'));
+
+    expect(screen.queryByLabelText('Annuler la dernière action')).not.toBeOnTheScreen();
+  });
+
   it('keeps the move open when it cannot be saved', async () => {
     const { user, adapters } = await renderViewer({ defectId: placeDefect().id });
     await longPressPlan(VIEWPORT_CENTER);

@@ -13,10 +13,12 @@ import { useIsReadOnly } from '@/services/redux/hooks';
 import { NoteForm } from './NoteForm';
 import { ScaleForm } from './ScaleForm';
 import { Toolbar } from './Toolbar';
-import { ToolPanel } from './ToolPanel';
-import type { PlanTools } from './usePlanTools';
+import { ToolPanel, type ToolPanelProps } from './ToolPanel';
 
-export function ToolControls({ tools }: { tools: PlanTools }): ReactElement | null {
+export function ToolControls({
+  tools,
+  revealPosition,
+}: Omit<ToolPanelProps, 'draft'>): ReactElement | null {
   const { plan, draft } = tools;
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(plan.projectId);
@@ -36,7 +38,7 @@ export function ToolControls({ tools }: { tools: PlanTools }): ReactElement | nu
   return (
     <>
       <Toolbar tools={tools} />
-      {draft && <ToolPanel tools={tools} draft={draft} />}
+      {draft && <ToolPanel tools={tools} draft={draft} revealPosition={revealPosition} />}
       <Sheet {...getSheetState('scale')} title={t('planTools.scale.title')}>
         <ScaleForm tools={tools} />
       </Sheet>

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -7,20 +7,34 @@ import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
 import { SPACING } from '@/constants/theme';
 import { type Draft, isWaitingForScale } from '@/domain/annotationDrafts';
+import { GRIP_OFFSET } from '@/domain/planHandles';
 
 import { DraftButtons } from './DraftButtons';
 import { DraftMessage } from './DraftMessage';
 import type { PlanTools } from './usePlanTools';
 import { FloatingPanel } from '../canvas/FloatingPanel';
+import type { MarkerSelection } from '../markers/useMarkerSelection';
 
 const VERTICAL_PADDING = 10;
 
-export function ToolPanel({ tools, draft }: { tools: PlanTools; draft: Draft }): ReactElement {
+export interface ToolPanelProps extends Pick<MarkerSelection, 'revealPosition'> {
+  tools: PlanTools;
+  draft: Draft;
+}
+
+export function ToolPanel({ tools, draft, revealPosition }: ToolPanelProps): ReactElement {
   const { t } = useTranslation();
   const { plan, draftResult, openTool, closeTool } = tools;
+  const [panelTop, setPanelTop] = useState<number>();
+  const restingPosition = draft.isDragging ? undefined : draft.positions[draft.selectedIndex];
+
+  const revealGrip = useEffectEvent(() => {
+    if (restingPosition && panelTop) revealPosition(restingPosition, panelTop - GRIP_OFFSET);
+  });
+  useEffect(() => revealGrip(), [restingPosition?.x, restingPosition?.y, panelTop]);
 
   return (
-    <FloatingPanel>
+    <FloatingPanel onLayout={setPanelTop}>
       {draft.conflict && (
         <View style={styles.banner}>
           <Banner

@@ -28,6 +28,8 @@ export interface ToolActions {
   deleteAnnotation(annotation: Annotation): Promise<void>;
   /** Reverts the draft's last change or, if the draft has none, the last saved action. */
   undoLastChange(): Promise<void>;
+  /** Call it after any other write, which the user would otherwise expect Undo to revert. */
+  clearUndoHistory(): void;
 }
 
 /** The writes of the tools. One runs at a time, and a failed one leaves the draft as it is. */
@@ -38,7 +40,10 @@ export function useToolActions(
 ): ToolActions {
   const { t } = useTranslation();
   const { device } = useAdapters();
-  const { lastEntry, saveAction, revertEntry } = useUndoHistory(plan, annotations);
+  const { lastEntry, saveAction, revertEntry, clearUndoHistory } = useUndoHistory(
+    plan,
+    annotations,
+  );
   const [runAction] = useAsyncAction((action: () => Promise<void>) => action());
   const isDraftChanged = draft !== null && hasUnsavedChanges(draft);
 
@@ -79,5 +84,6 @@ export function useToolActions(
     saveScale: (scaleMetresPerUnit) => runAction(() => saveScale(scaleMetresPerUnit)),
     deleteAnnotation: (annotation) => runAction(() => deleteAnnotation(annotation)),
     undoLastChange: () => runAction(undoLastChange),
+    clearUndoHistory,
   };
 }

@@ -1,4 +1,5 @@
-import { useState } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, useState } from 'react';
 
 import {
   type AnnotationAction,
@@ -15,13 +16,17 @@ interface UndoHistory {
   lastEntry: UndoEntry | undefined;
   saveAction(action: AnnotationAction): Promise<void>;
   revertEntry(entry: UndoEntry): Promise<void>;
+  clearUndoHistory(): void;
 }
 
-/** Saves actions on `plan`, and remembers how to revert them while the screen is mounted. */
+/** Saves actions on `plan`, and remembers how to revert them while the screen is focused. */
 export function useUndoHistory(plan: Plan, annotations: Annotation[]): UndoHistory {
   const dispatch = useAppDispatch();
   const [entriesByPlanId, setEntriesByPlanId] = useState<Record<string, UndoEntry[]>>({});
   const entries = entriesByPlanId[plan.id] ?? [];
+
+  const clearUndoHistory = useCallback(() => setEntriesByPlanId({}), []);
+  useFocusEffect(useCallback(() => clearUndoHistory, [clearUndoHistory]));
 
   async function commitChanges(changes: RecordChange[], nextEntries: UndoEntry[]): Promise<void> {
     await dispatch(saveChanges(changes));
@@ -29,6 +34,7 @@ export function useUndoHistory(plan: Plan, annotations: Annotation[]): UndoHisto
   }
 
   return {
+    clearUndoHistory,
     lastEntry: findUndoEntry(entries, annotations),
     saveAction: ({ changes, undoEntry }) => commitChanges(changes, [...entries, undoEntry]),
     revertEntry(entry) {

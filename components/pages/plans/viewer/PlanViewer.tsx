@@ -57,8 +57,8 @@ export function PlanViewer({
   const { shownDefects } = filterState;
   const [selection, canvasRef] = useMarkerSelection(shownDefects, requestedDefectId);
   const { selectedDefectId } = selection;
-  const [move, startMove] = useMarkerMove(plan, selection);
   const tools = usePlanTools(plan);
+  const [move, startMove] = useMarkerMove(plan, selection, tools.clearUndoHistory);
   const isEditing = tools.isActive || move !== null;
   // Otherwise the card would return when the tool closes, and move the view back to its dot.
   if (tools.isActive && selectedDefectId) selection.selectDefect(undefined);
@@ -141,7 +141,11 @@ export function PlanViewer({
         onTap={handleTap}
         onLongPress={isEditing ? undefined : handleLongPress}
       >
-        {move ? <MovePanel move={move} /> : <ToolControls tools={tools} />}
+        {move ? (
+          <MovePanel move={move} />
+        ) : (
+          <ToolControls tools={tools} revealPosition={selection.revealPosition} />
+        )}
         {!isEditing && renderPanels()}
       </PlanViewport>
     </Screen>

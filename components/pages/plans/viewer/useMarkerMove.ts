@@ -42,6 +42,7 @@ interface MoveDraft {
 export function useMarkerMove(
   plan: Plan,
   selection: MarkerSelection,
+  onSaved: () => void,
 ): [move: MarkerMove | null, startMove: (defectId: string) => void] {
   const dispatch = useAppDispatch();
   const { device } = useAdapters();
@@ -60,6 +61,7 @@ export function useMarkerMove(
     await dispatch(saveChanges([buildChange('defect', defect, 'upsert', draft.target)]));
     device.playHaptic('success');
     endMove();
+    onSaved();
   });
 
   function startMove(defectId: string): void {

@@ -18,12 +18,13 @@ export function ImportProgress({ label, progress, onCancel }: ImportProgressProp
   const { t } = useTranslation();
   return (
     <>
-      <ProgressBar label={label} fraction={progress} style={styles.progress} />
+      {/* On the left, where a double tap on the import button cannot reach it. */}
       <Button label={t('common.cancel')} variant="secondary" onPress={onCancel} />
+      <ProgressBar label={label} fraction={progress} style={styles.progress} />
     </>
   );
 }
 
 const styles = StyleSheet.create({
-  progress: { flex: 1, justifyContent: 'center', marginRight: SPACING.sm },
+  progress: { flex: 1, justifyContent: 'center', marginLeft: SPACING.sm },
 });

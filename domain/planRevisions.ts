@@ -2,7 +2,7 @@ import type { Annotation, Plan, ProjectTables } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
 import { getPositions, listAnnotations } from './annotations';
-import { buildCreation } from './changes';
+import { buildCreation, buildUpdate } from './changes';
 import { measureAnnotation } from './measures';
 import {
   type Alignment,
@@ -143,4 +143,15 @@ export function buildPlanImport(
     }),
   );
   return [planCreation, ...annotationCreations];
+}
+
+/** Corrects where the markers of earlier revisions lie on the saved `plan`. */
+export function buildRealignment(
+  tables: ProjectTables,
+  previousPlan: Plan,
+  plan: Plan,
+  alignment: Alignment,
+): RecordChange {
+  const { alignmentTransform } = previewRevision(tables, previousPlan, plan, alignment);
+  return buildUpdate('plan', plan, { alignmentTransform });
 }

@@ -31,6 +31,7 @@ export type StackParams = {
   Reinspection: ProjectParams & { defectId?: string };
   /** `unitId` is the unit whose walk-through opened the plan; `defectId` is shown at first. */
   PlanViewer: ProjectParams & { floorId: string; unitId?: string; defectId?: string };
+  PlanRealignment: ProjectParams & { planId: string; previousPlanId: string };
   PlanHistory: ProjectParams & { floorId: string };
   /** One revision, read-only. `defectId` is shown at first. */
   PlanRevision: ProjectParams & { planId: string; defectId?: string };

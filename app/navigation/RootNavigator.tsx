@@ -22,6 +22,7 @@ import { DefectScreen } from '../screens/DefectScreen';
 import { MembersScreen } from '../screens/MembersScreen';
 import { PlanHistoryScreen } from '../screens/PlanHistoryScreen';
 import { PlanImportScreen } from '../screens/PlanImportScreen';
+import { PlanRealignmentScreen } from '../screens/PlanRealignmentScreen';
 import { PlanRevisionScreen } from '../screens/PlanRevisionScreen';
 import { PlanViewerScreen } from '../screens/PlanViewerScreen';
 import { PositionPickerScreen } from '../screens/PositionPickerScreen';
@@ -69,6 +70,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
               <Stack.Group screenOptions={{ gestureEnabled: false }}>
                 <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
                 <Stack.Screen name="PlanRevision" component={PlanRevisionScreen} />
+                <Stack.Screen name="PlanRealignment" component={PlanRealignmentScreen} />
                 <Stack.Screen name="PositionPicker" component={PositionPickerScreen} />
                 <Stack.Screen name="Signing" component={SigningScreen} />
               </Stack.Group>

@@ -16,6 +16,7 @@ import { ReferenceMark } from './ReferenceMark';
 import { StepIndicator } from './StepIndicator';
 import type { PlanCanvasRef } from '../canvas/PlanCanvas';
 import { PlanViewport } from '../canvas/PlanViewport';
+import type { PlanTap } from '../canvas/usePlanGesture';
 
 const POINTS_PER_PAGE = 2;
 const STEP_COUNT = 2 * POINTS_PER_PAGE;
@@ -66,6 +67,15 @@ export function AlignmentSteps({
     const movedPoints = [...points];
     movedPoints[pointIndex] = position;
     onChange({ ...draft, [isOnNextPage ? 'nextPoints' : 'previousPoints']: movedPoints });
+  }
+
+  /** Zooms in on the point: an error that is invisible on the whole page would distort the scale. */
+  function handleTap({ position, view: { page, region } }: PlanTap): void {
+    if (!position) return;
+    movePoint(position);
+    const layout = { page, viewport: region };
+    const scale = Math.max(region.scale, getFrameTransform(layout, [position]).scale);
+    canvasRef.current?.animateView(getFrameTransform(layout, [position], scale));
   }
 
   /** Shows the step's point, or the whole page when it is not marked yet. */
@@ -127,7 +137,7 @@ export function AlignmentSteps({
           onMove: (_index, position) => movePoint(position),
           renderTarget: () => <ReferenceMark number={pointIndex + 1} />,
         }}
-        onTap={({ position }) => position && movePoint(position)}
+        onTap={handleTap}
         renderOverlay={({ page, region }) =>
           points.map(
             (position, index) =>

@@ -12,11 +12,15 @@ import {
   layOutViewport,
   pinchPlan,
   tapPlan,
+  VIEWPORT_CENTER,
 } from '@/dev/testing/planGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { renderScreen } from '@/dev/testing/renderScreen';
 import type { Plan } from '@/types/records';
 
 import { RevisionReview } from './RevisionReview';
+
+const FIT_BUTTON_LABEL = 'Afficher tout le plan';
 
 const Stack = createNativeStackNavigator();
 const user = userEvent.setup();
@@ -63,18 +67,25 @@ async function pressButton(name: string, role = 'button') {
   await layOutViewport();
 }
 
-async function markPoint(x: number, y: number) {
+/** Waits for the zoom on the point. */
+async function tapPosition(x: number, y: number) {
+  await waitFor(() => expect(screen.queryByLabelText(FIT_BUTTON_LABEL)).not.toBeOnTheScreen());
   await tapPlan(getFittedPoint(x, y));
+  await screen.findByLabelText(FIT_BUTTON_LABEL);
+}
+
+async function markPoint(x: number, y: number) {
+  await tapPosition(x, y);
   await pressButton('Suivant');
 }
 
 /** Marks a shift of a quarter of the page to the right, and stays on the last step. */
-async function markShift() {
-  await pressButton('Non, aligner');
+async function markShift(startButtonName = 'Non, aligner') {
+  await pressButton(startButtonName);
   await markPoint(0.125, 0.25);
   await markPoint(0.5, 0.25);
   await markPoint(0.375, 0.25);
-  await tapPlan(getFittedPoint(0.75, 0.25));
+  await tapPosition(0.75, 0.25);
 }
 
 function getMarkerPoint() {
@@ -141,15 +152,15 @@ describe('alignment', () => {
     expect(getMarkerPoint()).toEqual(matchPoint(getFittedPoint(0.5, 0.75)));
   });
 
-  it('reports the four points, with one adjusted by its handle', async () => {
+  it('reports the four points, with one dragged to the top edge', async () => {
     const { onConfirm } = await renderReview();
     await markShift();
-    await dragHandle(getFittedPoint(0.75, 0.25), getFittedPoint(0.75, 0.5));
+    await dragHandle(VIEWPORT_CENTER, { ...VIEWPORT_CENTER, y: 0 });
     await pressButton('Voir le résultat');
 
     await pressButton('Oui, confirmer');
 
-    const alignment = buildAlignment([0.125, 0.25, 0.5, 0.25], [0.375, 0.25, 0.75, 0.5]);
+    const alignment = buildAlignment([0.125, 0.25, 0.5, 0.25], [0.375, 0.25, 0.75, 0]);
     expect(onConfirm).toHaveBeenCalledWith(expect.objectContaining({ alignment }));
   });
 
@@ -158,7 +169,7 @@ describe('alignment', () => {
     await pressButton('Non, aligner');
     await markPoint(0.5, 0.5);
 
-    await tapPlan(getFittedPoint(0.55, 0.5));
+    await tapPosition(0.55, 0.5);
 
     expect(screen.getByRole('alert')).toHaveTextContent(/trop proches/);
     expect(screen.getByRole('button', { name: 'Suivant' })).toBeDisabled();
@@ -185,4 +196,16 @@ describe('alignment', () => {
 
     expect(screen.getByRole('img', { name: 'Poignée du point 1' })).toBeOnTheScreen();
   });
+});
+
+it('realigns the markers of a saved revision from the viewer', async () => {
+  previousPlan.isCurrent = false;
+  const { projectId, floorId } = await createPlan(factory, { revision: 'B' });
+  await renderScreen('PlanViewer', { projectId, floorId }, { factory });
+  await pressButton('Options du plan');
+  await markShift('Réaligner les défauts');
+
+  await pressButton('Voir le résultat');
+
+  expect(getMarkerPoint()).toEqual(matchPoint(getFittedPoint(0.5, 0.75)));
 });

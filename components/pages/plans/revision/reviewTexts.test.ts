@@ -49,6 +49,14 @@ it('mentions offline colleagues, and offers nothing to skip, for an empty plan',
   });
 });
 
+it('warns when an alignment changes the scale', () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('plan', { scaleMetresPerUnit: (50 * 0.0254) / 72 });
+  const alignment = buildAlignment([0, 0.5, 0.5, 0.5], [0, 0.5, 0.52, 0.5]);
+
+  expect(getTexts(factory, { alignment }).warnings).toEqual([expect.stringMatching(/1:50.*1:48/)]);
+});
+
 it('warns that a page of other proportions loses the scale', () => {
   const factory = new ProjectFactory();
   factory.createRecord('plan', { scaleMetresPerUnit: 0.01 });

@@ -2,6 +2,7 @@ import type { TFunction } from 'i18next';
 
 import { findFormatChange, type RevisionPreview } from '@/domain/planRevisions';
 import type { PlanPage } from '@/domain/plans';
+import { formatScale } from '@/domain/planScale';
 import type { Plan } from '@/types/records';
 
 interface Review {
@@ -41,13 +42,21 @@ function describeCarryOver(preview: RevisionPreview, t: TFunction): string | nul
   return t(`planRevisions.outcome.${hasScale ? 'scaleAndAnnotations' : 'annotations'}`, { count });
 }
 
-function listWarnings(
-  { previousPlan, replacedPlan, nextPage, preview, isAligned }: Review,
-  t: TFunction,
-): string[] {
+/** Imprecise reference points change the scale, although the markers still look right. */
+function describeScaleChange({ previousPlan, preview }: Review, t: TFunction): string | null {
+  if (previousPlan.scaleMetresPerUnit === null || preview.scaleMetresPerUnit === null) return null;
+  const previousScale = formatScale(previousPlan.scaleMetresPerUnit);
+  const nextScale = formatScale(preview.scaleMetresPerUnit);
+  if (previousScale === nextScale) return null;
+  return t('planRevisions.warning.scaleChange', { previousScale, nextScale });
+}
+
+function listWarnings(review: Review, t: TFunction): string[] {
+  const { previousPlan, replacedPlan, nextPage, preview, isAligned } = review;
   const { offPageDefects, offPageAnnotationCount, scaleMetresPerUnit } = preview;
   const formatChange = findFormatChange(previousPlan, nextPage);
   const losesScale = previousPlan.scaleMetresPerUnit !== null && scaleMetresPerUnit === null;
+  const scaleChange = describeScaleChange(review, t);
 
   const warnings: string[] = [];
   if (replacedPlan.id !== previousPlan.id) {
@@ -56,6 +65,7 @@ function listWarnings(
   if (formatChange && !isAligned) {
     warnings.push(t(`planRevisions.warning.${losesScale ? 'proportionsWithScale' : formatChange}`));
   }
+  if (scaleChange) warnings.push(scaleChange);
   if (offPageDefects.length > 0) {
     warnings.push(t('planRevisions.warning.offPageDefects', { count: offPageDefects.length }));
   }

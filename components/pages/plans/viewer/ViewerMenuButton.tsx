@@ -7,8 +7,8 @@ import { ListRow } from '@/components/common/ListRow';
 import { Sheet } from '@/components/common/Sheet';
 import { useSheet } from '@/components/common/useSheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import type { PlacedDefect } from '@/domain/plans';
-import { useIsReadOnly } from '@/services/redux/hooks';
+import { listRevisions, type PlacedDefect } from '@/domain/plans';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 
 import { DefectListSheet } from '../markers/DefectListSheet';
 
@@ -32,6 +32,7 @@ export function ViewerMenuButton({
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const isReadOnly = useIsReadOnly(projectId);
+  const [plan, previousPlan] = listRevisions(useProjectTables(projectId), floorId);
   const [menu, openMenu] = useSheet();
   const [listSheet, openListSheet] = useSheet();
   if (isReadOnly && shownDefects.length === 0) return null;
@@ -60,6 +61,21 @@ export function ViewerMenuButton({
               title={t('planViewer.menu.importRevision')}
               onPress={() =>
                 selectAction(() => navigation.navigate('PlanImport', { projectId, floorId }))
+              }
+            />
+          )}
+          {!isReadOnly && plan && previousPlan && (
+            <ListRow
+              icon="arrowMove"
+              title={t('planRevisions.realignment.action')}
+              onPress={() =>
+                selectAction(() =>
+                  navigation.navigate('PlanRealignment', {
+                    projectId,
+                    planId: plan.id,
+                    previousPlanId: previousPlan.id,
+                  }),
+                )
               }
             />
           )}

@@ -48,7 +48,7 @@ test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testI
     await app.saveForm();
     await expectMarker(app, 'Défaut n° 1, Ouvert', COLORS.error);
 
-    await longPressPlan(app, { x: 0.2, y: 0.24 });
+    await longPressPlan(app, { x: 0.28, y: 0.24 });
     await app.fillDefectForm({
       title: 'Peinture écaillée',
       photo: getSamplePath('photos/defect_peeling_paint.jpg'),

@@ -48,7 +48,7 @@ export default defineConfig({
     },
     {
       name: 'Preview',
-      command: `expo export --platform web dev && sirv dev/dist --quiet --host 127.0.0.1 --port ${PREVIEW_PORT}`,
+      command: `expo export --no-minify --platform web dev && sirv dev/dist --quiet --host 127.0.0.1 --port ${PREVIEW_PORT}`,
       env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
       url: PREVIEW_URL,
       timeout: 480_000,

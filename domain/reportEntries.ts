@@ -1,4 +1,6 @@
-import { add, type Duration, parseISO } from 'date-fns';
+import type { Duration } from 'date-fns';
+import { add } from 'date-fns/add';
+import { parseISO } from 'date-fns/parseISO';
 
 import type { ProjectTables, Report, Signatory } from '@/types/records';
 import type { RecordChange } from '@/types/sync';

@@ -1,4 +1,6 @@
-import { isToday, isYesterday, parseISO } from 'date-fns';
+import { isToday } from 'date-fns/isToday';
+import { isYesterday } from 'date-fns/isYesterday';
+import { parseISO } from 'date-fns/parseISO';
 import type { TFunction } from 'i18next';
 
 import type { IconName } from '@/components/common/Icon';

@@ -1,4 +1,4 @@
-import { parseISO } from 'date-fns';
+import { parseISO } from 'date-fns/parseISO';
 
 import { ROLE_TERMS } from '@/domain/catalogues/reportTerms';
 import { isConfirmed } from '@/domain/changes';

@@ -1,4 +1,5 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
+import { BackHandler } from 'react-native';
 
 import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
@@ -216,6 +217,22 @@ describe('moving a dot', () => {
     await user.press(getButton('Placer ici'));
 
     expect(screen.queryByLabelText('Annuler la dernière action')).not.toBeOnTheScreen();
+  });
+
+  it('asks before the back button drops a moved dot', async () => {
+    const backHandlers = new Set<() => boolean>();
+    const spy = jest.spyOn(BackHandler, 'addEventListener').mockImplementation((_, handler) => {
+      backHandlers.add(handler);
+      return { remove: () => backHandlers.delete(handler) };
+    });
+    await renderViewer({ defectId: placeDefect().id });
+    await longPressPlan(VIEWPORT_CENTER);
+    await tapPlan({ x: 60, y: 120 });
+    spy.mockRestore();
+
+    await act(async () => [...backHandlers].reverse().some((handler) => handler()));
+
+    expect(await screen.findByRole('button', { name: 'Continuer la saisie' })).toBeOnTheScreen();
   });
 
   it('keeps the move open when it cannot be saved', async () => {

@@ -1,6 +1,5 @@
 import { type ReactElement, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import useLatestCallback from 'use-latest-callback';
 
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import { useSheet } from '@/components/common/useSheet';
@@ -32,12 +31,11 @@ function PagePairReview(props: RevisionReviewProps): ReactElement {
   const [alignment, setAlignment] = useState<Alignment | null>(null);
   const [discardSheet, openDiscardSheet] = useSheet();
 
-  // A new identity would register its Android back handler above that of an open sheet.
-  const requestCancellation = useLatestCallback(() => {
+  function requestCancellation(): void {
     if (isSaving) return;
     if (draft.previousPoints.length > 0) openDiscardSheet();
     else onCancel();
-  });
+  }
 
   function applyAlignment(nextAlignment: Alignment): void {
     setAlignment(nextAlignment);

@@ -1,7 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import useLatestCallback from 'use-latest-callback';
 
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
@@ -23,9 +22,7 @@ export function ToolControls({
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(plan.projectId);
   const isFocused = useIsFocused();
-  // Android calls the latest listener first: a new callback would take precedence over a sheet's.
-  const closeTool = useLatestCallback(tools.closeTool);
-  useCloseOnBack(tools.isActive && isFocused, closeTool);
+  useCloseOnBack(tools.isActive && isFocused, tools.closeTool);
 
   function getSheetState(tool: Tool): SheetState {
     return {

@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useCallback, useRef, useState } from 'react';
+import { useRef, useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -52,7 +52,7 @@ export function useMarkerMove(
   const panelTopRef = useRef(Infinity);
   const defect = isReadOnly ? undefined : findRecord(tables.defect, draft?.defectId);
 
-  const endMove = useCallback(() => setDraft(undefined), []);
+  const endMove = (): void => setDraft(undefined);
   // Once the dot has moved, the back button reaches the panel's DiscardGuard instead.
   useCloseOnBack(useIsFocused() && defect !== undefined && !draft?.target, endMove);
 

@@ -3,7 +3,7 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import {
   findCurrentPlan,
   getNextRevision,
-  listOffPageDefects,
+  placeDefects,
   listPlacedDefects,
   listRevisions,
   mapPositionToPlan,
@@ -95,7 +95,7 @@ it('lists a defect that an alignment moves outside the page as off-page, not as 
   const defect = factory.createRecord('defect', { planId, x: 0.2, y: 0.4 });
 
   expect(listPlacedDefects(factory.tables, plan)).toEqual([]);
-  expect(listOffPageDefects(factory.tables, plan)).toEqual([defect]);
+  expect(placeDefects(factory.tables, plan).offPageDefects).toEqual([defect]);
 });
 
 it('does not list a defect of another floor as off-page', () => {
@@ -103,5 +103,5 @@ it('does not list a defect of another floor as off-page', () => {
   factory.createRecord('defect', { planId: factory.createRecord('plan').id, x: 0.2, y: 0.4 });
   const plan = factory.createRecord('plan', { floorId: factory.createRecord('floor').id });
 
-  expect(listOffPageDefects(factory.tables, plan)).toEqual([]);
+  expect(placeDefects(factory.tables, plan).offPageDefects).toEqual([]);
 });

@@ -130,8 +130,3 @@ export function placeDefects(
 export function listPlacedDefects(tables: ProjectTables, plan: Plan): PlacedDefect[] {
   return placeDefects(tables, plan).placedDefects;
 }
-
-/** Returns the floor's defects that an alignment puts outside `plan`, by ascending number. */
-export function listOffPageDefects(tables: ProjectTables, plan: Plan): Defect[] {
-  return placeDefects(tables, plan).offPageDefects;
-}

@@ -7,7 +7,7 @@ import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import type { Point } from '@/domain/planGeometry';
 import { listInitialPositions } from '@/domain/planMarkers';
-import { listOffPageDefects, listPlacedDefects } from '@/domain/plans';
+import { placeDefects } from '@/domain/plans';
 import type { PlanView } from '@/domain/planViewport';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Floor, Plan, Unit } from '@/types/records';
@@ -51,8 +51,10 @@ export function PlanViewer({
   const { device } = useAdapters();
   const tables = useProjectTables(projectId);
 
-  const placedDefects = useMemo(() => listPlacedDefects(tables, plan), [tables, plan]);
-  const offPageDefects = useMemo(() => listOffPageDefects(tables, plan), [tables, plan]);
+  const { placedDefects, offPageDefects } = useMemo(
+    () => placeDefects(tables, plan),
+    [tables, plan],
+  );
   const filterState = usePlanFilter(placedDefects, tables.contractor);
   const { shownDefects } = filterState;
   const [selection, canvasRef] = useMarkerSelection(shownDefects, requestedDefectId);

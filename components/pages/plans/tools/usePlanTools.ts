@@ -25,8 +25,7 @@ export interface PlanTools
   /** Whether a tool is open or an annotation is selected. */
   isActive: boolean;
   draftResult: DraftResult;
-  /** Returns whether the tools consumed the tap. */
-  handleTap(tap: PlanTap): boolean;
+  handleTap(tap: PlanTap): void;
   openTool(tool: Tool): void;
   closeTool(): void;
   setIsFormOpen(isFormOpen: boolean): void;
@@ -40,23 +39,21 @@ export function usePlanTools(plan: Plan): PlanTools {
   const actions = useToolActions(plan, annotations, draftState);
   const { draft, setDraft, updateDraft, requestDraft, discardSheet } = draftState;
 
-  function handleSelectionTap({ view, point }: PlanTap): boolean {
+  function handleSelectionTap({ view, point }: PlanTap): void {
     const shapes = buildShapes(annotations, view.page, plan.scaleMetresPerUnit);
     const shape = findShapeAtPoint(layOutVisibleShapes(shapes, view), point);
     const annotation = annotations.find(({ id }) => id === shape?.id);
     setDraft(annotation ? selectAnnotation(annotation, view, point) : null);
-    return annotation !== undefined;
   }
 
-  function handleTap(tap: PlanTap): boolean {
-    if (isReadOnly) return false;
+  function handleTap(tap: PlanTap): void {
+    if (isReadOnly) return;
     if (!draft) return handleSelectionTap(tap);
-    if (isWaitingForScale(draft, plan)) return true;
+    if (isWaitingForScale(draft, plan)) return;
 
     const nextDraft = applyTap(draft, tap.view, tap.point);
     if (nextDraft) setDraft(nextDraft);
     else if (draft.source && !hasUnsavedChanges(draft)) handleSelectionTap(tap);
-    return true;
   }
 
   function openTool(tool: Tool): void {

@@ -7,7 +7,7 @@ import {
   insertPoint,
   movePoint,
 } from './annotationDrafts';
-import type { Point } from './planGeometry';
+import { findNearestIndex, type Point } from './planGeometry';
 import { findPagePosition, getViewPoint, type PlanView } from './planViewport';
 import { listEdges } from './polygons';
 import { getDistanceToSegment, getSegmentLength } from './segments';
@@ -16,17 +16,16 @@ import { getDistanceToSegment, getSegmentLength } from './segments';
 const CORNER_TAP_RADIUS = 16;
 const EDGE_TAP_RADIUS = 10;
 
-/** Returns the index of the smallest distance, or -1 if it exceeds `maxDistance`. */
-function findNearestIndex(distances: number[], maxDistance = Infinity): number {
-  const minDistance = Math.min(...distances);
-  return minDistance <= maxDistance ? distances.lastIndexOf(minDistance) : -1;
-}
-
 function listViewPoints({ positions }: Draft, { page, region }: PlanView): Point[] {
   return positions.map((position) => getViewPoint(page, region, position));
 }
 
-function findPointIndex(draft: Draft, view: PlanView, point: Point, maxDistance?: number): number {
+function findPointIndex(
+  draft: Draft,
+  view: PlanView,
+  point: Point,
+  maxDistance = Infinity,
+): number {
   const distances = listViewPoints(draft, view).map((other) => getSegmentLength([other, point]));
   return findNearestIndex(distances, maxDistance);
 }

@@ -11,6 +11,13 @@ export function isOnPage({ x, y }: Point): boolean {
   return x >= 0 && x <= 1 && y >= 0 && y <= 1;
 }
 
+/** Returns the index of the smallest distance, or -1 if it exceeds `maxDistance`. */
+export function findNearestIndex(distances: number[], maxDistance: number): number {
+  'worklet';
+  const minDistance = Math.min(...distances);
+  return minDistance <= maxDistance ? distances.lastIndexOf(minDistance) : -1;
+}
+
 /** `x` and `y` are the top left corner. */
 export type Rectangle = Point & Size;
 

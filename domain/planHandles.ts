@@ -1,7 +1,7 @@
 import { SIZES } from '@/constants/theme';
 import type { Size } from '@/utils/size';
 
-import type { Point } from './planGeometry';
+import { findNearestIndex, type Point } from './planGeometry';
 import { clampValue, getViewPoint, type ViewTransform } from './planViewport';
 
 /** A handle's grip lies this far below its target, so that the finger does not cover the target. */
@@ -21,8 +21,7 @@ export function findGripIndex(
     const { x, y } = getViewPoint(page, transform, position);
     return Math.hypot(x - point.x, y + GRIP_OFFSET - point.y);
   });
-  const minDistance = Math.min(...distances);
-  return minDistance <= GRIP_TOUCH_RADIUS ? distances.lastIndexOf(minDistance) : -1;
+  return findNearestIndex(distances, GRIP_TOUCH_RADIUS);
 }
 
 /** Moves `position` by `offset`, in view units, and keeps it on the page. */

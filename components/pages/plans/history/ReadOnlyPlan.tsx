@@ -5,10 +5,7 @@ import { listPlacedDefects } from '@/domain/plans';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Plan } from '@/types/records';
 
-import { AnnotationShapes } from '../annotations/AnnotationShapes';
-import { PlanViewport } from '../canvas/PlanViewport';
-import { MarkerCard } from '../markers/MarkerCard';
-import { MarkerShapes } from '../markers/MarkerShapes';
+import { AnnotatedPlan } from '../AnnotatedPlan';
 import { useMarkerSelection } from '../markers/useMarkerSelection';
 
 interface ReadOnlyPlanProps {
@@ -26,23 +23,12 @@ export function ReadOnlyPlan({ plan, requestedDefectId }: ReadOnlyPlanProps): Re
   const requestedDefect = placedDefects.find(({ defect }) => defect.id === requestedDefectId);
 
   return (
-    <PlanViewport
+    <AnnotatedPlan
       ref={canvasRef}
       plan={plan}
       initialPositions={requestedDefect && [requestedDefect.position]}
-      renderOverlay={(view) => (
-        <>
-          <AnnotationShapes {...{ annotations, scaleMetresPerUnit, view }} />
-          <MarkerShapes
-            placedDefects={placedDefects}
-            selectedDefectId={selection.selectedDefectId}
-            view={view}
-          />
-        </>
-      )}
-      onTap={selection.handleTap}
-    >
-      <MarkerCard projectId={projectId} placedDefects={placedDefects} selection={selection} />
-    </PlanViewport>
+      content={{ placedDefects, annotations, scaleMetresPerUnit }}
+      selection={selection}
+    />
   );
 }

@@ -2,9 +2,8 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { G, Rect } from 'react-native-svg';
 
-import { DefectMarkerShape, getMarkerLabel } from '@/components/pages/defects/DefectMarker';
+import { getMarkerLabel } from '@/components/pages/defects/DefectMarker';
 import { COLORS } from '@/constants/theme';
-import { formatDefectNumber } from '@/domain/defects';
 import type { Marker } from '@/domain/markerClustering';
 import { type Capsule, SELECTED_MARKER_SCALE } from '@/domain/markerGeometry';
 import { listVisibleMarkers } from '@/domain/planMarkers';
@@ -13,6 +12,7 @@ import type { PlanView } from '@/domain/planViewport';
 
 import { ClusterShape } from './ClusterShape';
 import { getMarkers } from './markerCache';
+import { PositionMarker } from './PositionMarker';
 import { SVG_ACCESSIBILITY_PROPS } from '../canvas/svgAccessibility';
 
 const SHADOW_SPREAD = 0.75;
@@ -50,12 +50,7 @@ export const MarkerShapes = memo(function MarkerShapes({
           <ClusterShape members={members} capsule={capsule} />
         ) : (
           <G transform={[scale, 0, 0, scale, 0, 0]}>
-            <DefectMarkerShape
-              text={formatDefectNumber(defect)}
-              status={defect.status}
-              x={0}
-              y={0}
-            />
+            <PositionMarker defect={defect} />
           </G>
         )}
       </G>

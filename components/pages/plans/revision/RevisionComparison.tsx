@@ -76,7 +76,7 @@ export function RevisionComparison({
       </View>
       <View style={styles.panes}>
         <RevisionPane
-          canvasRef={nextCanvas}
+          ref={nextCanvas}
           plan={nextPage}
           content={preview}
           selection={nextSelection}
@@ -84,7 +84,7 @@ export function RevisionComparison({
           onLoad={onNextPageLoad}
         />
         <RevisionPane
-          canvasRef={previousCanvas}
+          ref={previousCanvas}
           plan={previousPlan}
           content={previousContent}
           selection={previousSelection}

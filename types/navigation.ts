@@ -10,6 +10,9 @@ export type ProjectParams = { projectId: string };
 /** A `position` of `null` removes the form's position. */
 export type PositionPickerResult = { position: PlanPosition | null };
 
+/** The filter with which the defect list opens. */
+export type DefectListPreset = 'overdue' | 'unassigned' | 'disputed' | 'compliant';
+
 export type StackParams = {
   SignIn: undefined;
   Projects: undefined;
@@ -18,15 +21,25 @@ export type StackParams = {
   ProjectForm: Partial<ProjectParams>;
   ProjectHome: ProjectParams;
   Members: ProjectParams;
+  /** Adds many floors and apartments in one step. */
+  BuildingSetup: ProjectParams;
+  /** Renames, reorders and deletes floors and units. */
+  BuildingEditor: ProjectParams;
   WalkThrough: ProjectParams & { unitId: string };
   ContractorForm: ProjectParams & { contractorId?: string };
+  ContractorImport: ProjectParams & { source: 'file' | 'project' };
   DefectForm: ProjectParams & {
+    /** The defect to edit. */
+    defectId?: string;
+    /** The defect that is recorded again, as a new one. */
+    sourceDefectId?: string;
     unitId?: string;
     roomId?: string;
     position?: PlanPosition;
     pickerResult?: PositionPickerResult;
   };
   Defect: ProjectParams & { defectId: string };
+  DefectList: ProjectParams & { preset?: DefectListPreset; contractorId?: string; unitId?: string };
   /** Without `defectId`, goes through all reported fixes. */
   Reinspection: ProjectParams & { defectId?: string };
   /** `unitId` is the unit whose walk-through opened the plan; `defectId` is shown at first. */

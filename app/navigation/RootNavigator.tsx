@@ -16,8 +16,12 @@ import { COLORS, FONTS } from '@/constants/theme';
 import { useAppSelector } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
+import { BuildingEditorScreen } from '../screens/BuildingEditorScreen';
+import { BuildingSetupScreen } from '../screens/BuildingSetupScreen';
 import { ContractorFormScreen } from '../screens/ContractorFormScreen';
+import { ContractorImportScreen } from '../screens/ContractorImportScreen';
 import { DefectFormScreen } from '../screens/DefectFormScreen';
+import { DefectListScreen } from '../screens/DefectListScreen';
 import { DefectScreen } from '../screens/DefectScreen';
 import { MembersScreen } from '../screens/MembersScreen';
 import { PlanHistoryScreen } from '../screens/PlanHistoryScreen';
@@ -63,6 +67,8 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
               <Stack.Screen name="Members" component={MembersScreen} />
               <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
               <Stack.Screen name="Defect" component={DefectScreen} />
+              <Stack.Screen name="BuildingEditor" component={BuildingEditorScreen} />
+              <Stack.Screen name="DefectList" component={DefectListScreen} />
               <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
               <Stack.Screen name="PlanHistory" component={PlanHistoryScreen} />
               <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
@@ -79,6 +85,8 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
                 <Stack.Screen name="ProjectForm" component={ProjectFormScreen} />
                 <Stack.Screen name="ContractorForm" component={ContractorFormScreen} />
                 <Stack.Screen name="DefectForm" component={DefectFormScreen} />
+                <Stack.Screen name="BuildingSetup" component={BuildingSetupScreen} />
+                <Stack.Screen name="ContractorImport" component={ContractorImportScreen} />
                 <Stack.Screen name="PlanImport" component={PlanImportScreen} />
               </Stack.Group>
             </>

@@ -1,23 +1,30 @@
 import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
 import AlertIcon from '@fluentui/svg-icons/icons/alert_24_regular.svg';
 import ArrowAutofitWidthIcon from '@fluentui/svg-icons/icons/arrow_autofit_width_24_regular.svg';
+import ArrowDownIcon from '@fluentui/svg-icons/icons/arrow_down_24_regular.svg';
 import ArrowMoveIcon from '@fluentui/svg-icons/icons/arrow_move_24_regular.svg';
+import ArrowRepeatIcon from '@fluentui/svg-icons/icons/arrow_repeat_all_24_regular.svg';
 import ArrowRightIcon from '@fluentui/svg-icons/icons/arrow_right_24_regular.svg';
+import ArrowSortIcon from '@fluentui/svg-icons/icons/arrow_sort_24_regular.svg';
 import ArrowSwapIcon from '@fluentui/svg-icons/icons/arrow_swap_24_regular.svg';
 import ArrowSyncIcon from '@fluentui/svg-icons/icons/arrow_sync_24_regular.svg';
 import ArrowUndoIcon from '@fluentui/svg-icons/icons/arrow_undo_24_regular.svg';
+import ArrowUpIcon from '@fluentui/svg-icons/icons/arrow_up_24_regular.svg';
 import ArrowUpRightIcon from '@fluentui/svg-icons/icons/arrow_up_right_24_regular.svg';
 import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
 import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
+import CallIcon from '@fluentui/svg-icons/icons/call_24_regular.svg';
 import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
 import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
+import CameraOffIcon from '@fluentui/svg-icons/icons/camera_off_24_regular.svg';
 import CaretDownIcon from '@fluentui/svg-icons/icons/caret_down_24_filled.svg';
 import CheckIcon from '@fluentui/svg-icons/icons/checkmark_12_filled.svg';
 import CheckCircleIcon from '@fluentui/svg-icons/icons/checkmark_circle_24_regular.svg';
 import ChevronDownIcon from '@fluentui/svg-icons/icons/chevron_down_24_regular.svg';
 import BackIcon from '@fluentui/svg-icons/icons/chevron_left_24_regular.svg';
 import ChevronRightIcon from '@fluentui/svg-icons/icons/chevron_right_24_regular.svg';
+import ChevronUpIcon from '@fluentui/svg-icons/icons/chevron_up_24_regular.svg';
 import ClipboardCheckIcon from '@fluentui/svg-icons/icons/clipboard_checkmark_24_regular.svg';
 import ClockIcon from '@fluentui/svg-icons/icons/clock_24_regular.svg';
 import CloudDownloadIcon from '@fluentui/svg-icons/icons/cloud_arrow_down_24_regular.svg';
@@ -26,28 +33,39 @@ import CloudCheckIcon from '@fluentui/svg-icons/icons/cloud_checkmark_24_regular
 import CloudErrorIcon from '@fluentui/svg-icons/icons/cloud_error_24_regular.svg';
 import CloudOffIcon from '@fluentui/svg-icons/icons/cloud_off_24_regular.svg';
 import CloudSyncIcon from '@fluentui/svg-icons/icons/cloud_sync_24_regular.svg';
+import CopyIcon from '@fluentui/svg-icons/icons/copy_24_regular.svg';
 import DeleteIcon from '@fluentui/svg-icons/icons/delete_24_regular.svg';
 import CloseIcon from '@fluentui/svg-icons/icons/dismiss_24_regular.svg';
 import CloseCircleIcon from '@fluentui/svg-icons/icons/dismiss_circle_24_regular.svg';
 import DocumentIcon from '@fluentui/svg-icons/icons/document_24_regular.svg';
 import ReportFilledIcon from '@fluentui/svg-icons/icons/document_edit_24_filled.svg';
 import ReportIcon from '@fluentui/svg-icons/icons/document_edit_24_regular.svg';
+import DocumentTableIcon from '@fluentui/svg-icons/icons/document_table_24_regular.svg';
+import DoorIcon from '@fluentui/svg-icons/icons/door_24_regular.svg';
 import EditIcon from '@fluentui/svg-icons/icons/edit_24_regular.svg';
+import EraserIcon from '@fluentui/svg-icons/icons/eraser_24_regular.svg';
 import ErrorIcon from '@fluentui/svg-icons/icons/error_circle_24_regular.svg';
 import FilterIcon from '@fluentui/svg-icons/icons/filter_24_regular.svg';
+import FlagIcon from '@fluentui/svg-icons/icons/flag_24_regular.svg';
+import FlashlightIcon from '@fluentui/svg-icons/icons/flashlight_24_regular.svg';
+import FlashlightOffIcon from '@fluentui/svg-icons/icons/flashlight_off_24_regular.svg';
 import FullScreenIcon from '@fluentui/svg-icons/icons/full_screen_maximize_24_regular.svg';
+import GridIcon from '@fluentui/svg-icons/icons/grid_24_regular.svg';
 import HistoryIcon from '@fluentui/svg-icons/icons/history_24_regular.svg';
 import ImageIcon from '@fluentui/svg-icons/icons/image_24_regular.svg';
 import ImageOffIcon from '@fluentui/svg-icons/icons/image_off_24_regular.svg';
 import InfoIcon from '@fluentui/svg-icons/icons/info_24_regular.svg';
 import KeyIcon from '@fluentui/svg-icons/icons/key_24_regular.svg';
+import LayerIcon from '@fluentui/svg-icons/icons/layer_24_regular.svg';
 import LocationIcon from '@fluentui/svg-icons/icons/location_24_regular.svg';
 import LockIcon from '@fluentui/svg-icons/icons/lock_closed_24_regular.svg';
 import MailIcon from '@fluentui/svg-icons/icons/mail_24_regular.svg';
 import MapFilledIcon from '@fluentui/svg-icons/icons/map_24_filled.svg';
 import MapIcon from '@fluentui/svg-icons/icons/map_24_regular.svg';
 import MoreIcon from '@fluentui/svg-icons/icons/more_vertical_24_regular.svg';
+import MultiselectIcon from '@fluentui/svg-icons/icons/multiselect_ltr_24_regular.svg';
 import NumberSymbolIcon from '@fluentui/svg-icons/icons/number_symbol_24_regular.svg';
+import PenIcon from '@fluentui/svg-icons/icons/pen_24_regular.svg';
 import PentagonIcon from '@fluentui/svg-icons/icons/pentagon_32_regular.svg';
 import PeopleFilledIcon from '@fluentui/svg-icons/icons/people_team_24_filled.svg';
 import PeopleIcon from '@fluentui/svg-icons/icons/people_team_24_regular.svg';
@@ -68,29 +86,37 @@ import ListIcon from '@fluentui/svg-icons/icons/text_bullet_list_ltr_24_regular.
 import TextIcon from '@fluentui/svg-icons/icons/text_t_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
 import WarningIcon from '@fluentui/svg-icons/icons/warning_24_regular.svg';
+import WrenchIcon from '@fluentui/svg-icons/icons/wrench_24_regular.svg';
 import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
 
 export const ICONS = {
   add: AddIcon,
   alert: AlertIcon,
   arrowAutofitWidth: ArrowAutofitWidthIcon,
+  arrowDown: ArrowDownIcon,
   arrowMove: ArrowMoveIcon,
+  arrowRepeat: ArrowRepeatIcon,
   arrowRight: ArrowRightIcon,
+  arrowSort: ArrowSortIcon,
   arrowSwap: ArrowSwapIcon,
   arrowSync: ArrowSyncIcon,
   arrowUndo: ArrowUndoIcon,
+  arrowUp: ArrowUpIcon,
   arrowUpRight: ArrowUpRightIcon,
   back: BackIcon,
   building: BuildingIcon,
   buildingFilled: BuildingFilledIcon,
   calendar: CalendarIcon,
+  call: CallIcon,
   camera: CameraIcon,
   cameraAdd: CameraAddIcon,
+  cameraOff: CameraOffIcon,
   caretDown: CaretDownIcon,
   check: CheckIcon,
   checkCircle: CheckCircleIcon,
   chevronDown: ChevronDownIcon,
   chevronRight: ChevronRightIcon,
+  chevronUp: ChevronUpIcon,
   clipboardCheck: ClipboardCheckIcon,
   clock: ClockIcon,
   close: CloseIcon,
@@ -101,17 +127,26 @@ export const ICONS = {
   cloudOff: CloudOffIcon,
   cloudSync: CloudSyncIcon,
   cloudUpload: CloudUploadIcon,
+  copy: CopyIcon,
   delete: DeleteIcon,
   document: DocumentIcon,
+  documentTable: DocumentTableIcon,
+  door: DoorIcon,
   edit: EditIcon,
+  eraser: EraserIcon,
   error: ErrorIcon,
   filter: FilterIcon,
+  flag: FlagIcon,
+  flashlight: FlashlightIcon,
+  flashlightOff: FlashlightOffIcon,
   fullScreen: FullScreenIcon,
+  grid: GridIcon,
   history: HistoryIcon,
   image: ImageIcon,
   imageOff: ImageOffIcon,
   info: InfoIcon,
   key: KeyIcon,
+  layer: LayerIcon,
   list: ListIcon,
   location: LocationIcon,
   lock: LockIcon,
@@ -119,7 +154,9 @@ export const ICONS = {
   map: MapIcon,
   mapFilled: MapFilledIcon,
   more: MoreIcon,
+  multiselect: MultiselectIcon,
   numberSymbol: NumberSymbolIcon,
+  pen: PenIcon,
   pentagon: PentagonIcon,
   people: PeopleIcon,
   peopleFilled: PeopleFilledIcon,
@@ -141,5 +178,6 @@ export const ICONS = {
   text: TextIcon,
   translate: TranslateIcon,
   warning: WarningIcon,
+  wrench: WrenchIcon,
   zoomIn: ZoomInIcon,
 };

@@ -32,6 +32,10 @@ interface FormScreenProps<Values extends object> extends PropsWithChildren {
   onDiscard?(): void;
   /** Defaults to leaving the screen. */
   onSaved?(): void;
+  /** Defaults to "Save". */
+  saveLabel?: string;
+  /** Adds a main button that saves and then calls `onSaved`, which must remount the form. */
+  nextAction?: { label: string; onSaved(): void };
 }
 
 /** A form that closes once it is saved, and keeps its content when saving fails. */

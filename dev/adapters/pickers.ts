@@ -1,4 +1,4 @@
-import type { Pickers } from '@/services/adapters/pickers';
+import type { PickedDocument, Pickers } from '@/services/adapters/pickers';
 
 function pickFiles(accept: string, multiple: boolean): Promise<File[]> {
   return new Promise((resolve) => {
@@ -19,20 +19,23 @@ function pickFiles(accept: string, multiple: boolean): Promise<File[]> {
   });
 }
 
+async function pickDocument(accept: string): Promise<PickedDocument | null> {
+  const [file] = await pickFiles(accept, false);
+  if (!file) return null;
+  return {
+    uri: URL.createObjectURL(file),
+    name: file.name,
+    byteCount: file.size,
+    readBytes: async () => new Uint8Array(await file.arrayBuffer()),
+  };
+}
+
 export const pickers: Pickers = {
   async pickPhotos(maxCount) {
     const files = await pickFiles('image/*', maxCount > 1);
     return files.slice(0, maxCount).map((file) => URL.createObjectURL(file));
   },
 
-  async pickPdf() {
-    const [file] = await pickFiles('application/pdf', false);
-    if (!file) return null;
-    return {
-      uri: URL.createObjectURL(file),
-      name: file.name,
-      byteCount: file.size,
-      readBytes: async () => new Uint8Array(await file.arrayBuffer()),
-    };
-  },
+  pickPdf: () => pickDocument('application/pdf'),
+  pickSpreadsheet: () => pickDocument('.xlsx,.csv,.txt'),
 };

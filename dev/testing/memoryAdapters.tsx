@@ -64,10 +64,15 @@ export function createMemoryAdapters() {
       PdfPageView,
       PdfDocumentView: (props) => <View testID="PdfDocumentView" {...props} />,
     },
-    pickers: { pickPhotos: jest.fn(async () => ['library://photo']), pickPdf: jest.fn() },
+    pickers: {
+      pickPhotos: jest.fn(async () => ['library://photo']),
+      pickPdf: jest.fn(),
+      pickSpreadsheet: jest.fn(),
+    },
     sharing: {
       shareText: jest.fn(async () => undefined),
       sharePdf: jest.fn(async () => undefined),
+      shareHtmlAsPdf: jest.fn(async (_html: string, _fileName: string) => undefined),
       printPdf: jest.fn(async () => undefined),
     },
     tokenStore: createMemoryTokenStore(),

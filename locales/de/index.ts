@@ -1,7 +1,12 @@
 import account from './account.json';
+import buildingEditor from './buildingEditor.json';
 import common from './common.json';
+import contractorImport from './contractorImport.json';
 import contractors from './contractors.json';
+import defectForm from './defectForm.json';
+import defectList from './defectList.json';
 import defects from './defects.json';
+import defectScreen from './defectScreen.json';
 import members from './members.json';
 import photos from './photos.json';
 import planCanvas from './planCanvas.json';
@@ -20,9 +25,14 @@ import units from './units.json';
 
 export const de = {
   account,
+  buildingEditor,
   common,
+  contractorImport,
   contractors,
+  defectForm,
+  defectList,
   defects,
+  defectScreen,
   members,
   photos,
   planCanvas,

@@ -11,4 +11,6 @@ export interface Pickers {
   pickPhotos(maxCount: number): Promise<string[]>;
   /** Resolves to `null` when cancelled. */
   pickPdf(): Promise<PickedDocument | null>;
+  /** Picks an XLSX or CSV file. Resolves to `null` when cancelled. */
+  pickSpreadsheet(): Promise<PickedDocument | null>;
 }

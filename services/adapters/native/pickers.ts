@@ -2,7 +2,20 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { File } from 'expo-file-system';
 import { launchImageLibraryAsync } from 'expo-image-picker';
 
-import type { Pickers } from '../pickers';
+import type { PickedDocument, Pickers } from '../pickers';
+
+async function pickDocument(mimeType: string): Promise<PickedDocument | null> {
+  const { assets } = await getDocumentAsync({ type: mimeType });
+  const asset = assets?.[0];
+  if (!asset) return null;
+  const file = new File(asset.uri);
+  return {
+    uri: asset.uri,
+    name: asset.name,
+    byteCount: file.size,
+    readBytes: () => file.bytes(),
+  };
+}
 
 export const pickers: Pickers = {
   // The system photo picker runs in its own process and needs no permission.
@@ -16,16 +29,8 @@ export const pickers: Pickers = {
     return (assets ?? []).slice(0, maxCount).map(({ uri }) => uri);
   },
 
-  async pickPdf() {
-    const { assets } = await getDocumentAsync({ type: 'application/pdf' });
-    const asset = assets?.[0];
-    if (!asset) return null;
-    const file = new File(asset.uri);
-    return {
-      uri: asset.uri,
-      name: asset.name,
-      byteCount: file.size,
-      readBytes: () => file.bytes(),
-    };
-  },
+  pickPdf: () => pickDocument('application/pdf'),
+
+  // Android's document providers disagree on the MIME type of a CSV file.
+  pickSpreadsheet: () => pickDocument('*/*'),
 };

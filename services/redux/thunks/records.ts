@@ -17,6 +17,11 @@ export function saveChanges(changes: RecordChange[], files: FileReference[] = []
   };
 }
 
+/** Like `saveChanges`, for the submit of a `FormScreen`: the same write removes the form's draft. */
+export function saveFormChanges(changes: RecordChange[], files: FileReference[] = []): AppThunk {
+  return saveChanges(changes, files);
+}
+
 export function syncRecords(): AppThunk {
   return (_dispatch, _getState, services) => services.getWorkspace().syncEngine.syncRecords();
 }

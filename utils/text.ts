@@ -5,17 +5,64 @@ export function compareNaturally(left: string, right: string): number {
   return naturalCollator.compare(left, right);
 }
 
-function normalizeForSearch(text: string): string {
+/** Removes case, accents, ligatures, the kind of apostrophe and surplus white space. */
+export function normalizeForSearch(text: string): string {
   return text
     .normalize('NFD')
     .replace(/[\u0300-\u036f]/g, '')
-    .replace(/’/g, "'")
-    .toLowerCase();
+    .replace(/[’‘ʼ´`]/g, "'")
+    .toLowerCase()
+    .replace(/œ/g, 'oe')
+    .replace(/æ/g, 'ae')
+    .replace(/ß/g, 'ss')
+    .replace(/\s+/g, ' ')
+    .trim();
 }
 
-/** Ignores case, accents and the kind of apostrophe. */
+/** Returns the normalised words of `query`. */
+export function splitQuery(query: string): string[] {
+  return normalizeForSearch(query).split(' ').filter(Boolean);
+}
+
+/** `normalizedText` comes from `normalizeForSearch`, and `words` from `splitQuery`. */
+export function includesAllWords(normalizedText: string, words: string[]): boolean {
+  return words.every((word) => normalizedText.includes(word));
+}
+
+/** Whether `text` contains each word of `query`, in any order, once both are normalised. */
 export function matchesQuery(text: string, query: string): boolean {
-  return normalizeForSearch(text).includes(normalizeForSearch(query.trim()));
+  return includesAllWords(normalizeForSearch(text), splitQuery(query));
+}
+
+function hasWordPrefix(normalizedText: string, prefix: string): boolean {
+  let index = normalizedText.indexOf(prefix);
+  while (index > 0 && /[a-z0-9]/.test(normalizedText.charAt(index - 1))) {
+    index = normalizedText.indexOf(prefix, index + 1);
+  }
+  return index !== -1;
+}
+
+/**
+ * Returns the `items` that contain each word of `query`. Those in which each one starts a word come
+ * first; otherwise the order of `items` is kept.
+ */
+export function searchItems<Item>(
+  items: Item[],
+  query: string,
+  getNormalizedText: (item: Item) => string,
+): Item[] {
+  const words = splitQuery(query);
+  if (words.length === 0) return items;
+
+  const prefixMatches: Item[] = [];
+  const infixMatches: Item[] = [];
+  for (const item of items) {
+    const text = getNormalizedText(item);
+    if (!includesAllWords(text, words)) continue;
+    if (words.every((word) => hasWordPrefix(text, word))) prefixMatches.push(item);
+    else infixMatches.push(item);
+  }
+  return [...prefixMatches, ...infixMatches];
 }
 
 /** Joins the non-empty `parts` with a middle dot. */

@@ -5,11 +5,14 @@ import { buildCreation } from './changes';
 
 export const MAX_PHOTO_COUNT = 10;
 
-/** A photo whose files are on the device, and that no record names yet. */
+/** A photo in a form. The files of a new one are on the device, and no record names them yet. */
 export type DraftPhoto = Pick<
   WritableFields['photo'],
-  'storageKey' | 'thumbnailKey' | 'width' | 'height' | 'takenAt'
+  'storageKey' | 'thumbnailKey' | 'width' | 'height' | 'takenAt' | 'markupSvgPath'
 >;
+
+/** What is needed to draw a photo, saved or not. */
+export type DisplayedPhoto = Omit<DraftPhoto, 'takenAt'>;
 
 /** The thumbnail comes first: the server sets `uploaded` when the full-size file arrives. */
 export function listPhotoFiles(projectId: string, photos: DraftPhoto[]): FileReference[] {

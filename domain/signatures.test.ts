@@ -1,13 +1,7 @@
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 
-import {
-  buildSignatureSvg,
-  extendLastStroke,
-  getSignaturePath,
-  isSignature,
-  startStroke,
-  type Stroke,
-} from './signatures';
+import { buildSignatureSvg, getSignaturePath, isSignature } from './signatures';
+import { extendLastStroke, startStroke, type Stroke } from './strokes';
 
 it('does not take an empty pad for a signature', () => {
   expect(isSignature([])).toBe(false);

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -18,6 +18,7 @@ interface PhotoFieldProps {
   onChange(updatePhotos: (currentPhotos: DraftPhoto[]) => DraftPhoto[]): void;
   onBusyChange(isBusy: boolean): void;
   error?: string;
+  renderCameraAccessory?(closeCamera: () => void): ReactNode;
 }
 
 export function PhotoField({

@@ -6,7 +6,7 @@ import Svg from 'react-native-svg';
 
 import { Text } from '@/components/common/Text';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
-import { buildStrokePath, extendLastStroke, startStroke, type Stroke } from '@/domain/signatures';
+import { buildStrokePath, extendLastStroke, startStroke, type Stroke } from '@/domain/strokes';
 
 import { SignaturePath } from './SignaturePath';
 

@@ -1,12 +1,16 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Icon } from '@/components/common/Icon';
 import { StoredImage } from '@/components/common/StoredImage';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { SPACING } from '@/constants/theme';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
+import { isOpen } from '@/domain/defects';
+import type { Defect, Photo } from '@/types/records';
 
 import { DefectMarker } from './DefectMarker';
 import { DefectStatusLine } from './DefectStatusLine';
@@ -30,37 +34,108 @@ export function DefectRow(props: DefectRowProps): ReactElement {
   );
 }
 
-/** Needs no navigator, so it also works in a sheet. */
+interface DefectSummaryProps extends DefectRowProps {
+  onPress(): void;
+  onLongPress?(): void;
+  /** When defined, the row is a check box. */
+  isSelected?: boolean;
+}
+
+/** Needs no navigator and has no state, so it also works in a sheet and in a recycling list. */
 export function DefectSummary({
   details,
   showsLocation = false,
   onPress,
-}: DefectRowProps & { onPress(): void }): ReactElement {
+  onLongPress,
+  isSelected,
+}: DefectSummaryProps): ReactElement {
   const texts = useDefectTexts(details);
-  const { projectId } = details.defect;
-  const [photo] = listPhotos(details, 'initial');
+  const isCheckbox = isSelected !== undefined;
 
   return (
-    <Touchable onPress={() => onPress()} style={styles.row}>
-      {photo && (
-        <StoredImage projectId={projectId} fileKey={photo.thumbnailKey} style={styles.thumbnail} />
+    <Touchable
+      role={isCheckbox ? 'checkbox' : 'button'}
+      aria-checked={isSelected}
+      onPress={() => onPress()}
+      onLongPress={onLongPress && (() => onLongPress())}
+      style={styles.row}
+    >
+      {isCheckbox && (
+        <View style={[styles.box, isSelected && styles.selectedBox]}>
+          {isSelected && <Icon name="check" size={16} color="inverseText" />}
+        </View>
       )}
-      <View style={styles.texts}>
-        <Text variant="label" numberOfLines={2}>
-          {texts.title}
-        </Text>
-        <Text variant="caption" color="secondaryText" numberOfLines={1}>
-          {showsLocation ? texts.locationAndCompany : texts.contractor}
-        </Text>
-        <DefectStatusLine defect={details.defect} />
-      </View>
-      <DefectMarker defect={details.defect} />
+      <SummaryContent
+        defect={details.defect}
+        photo={listPhotos(details, 'initial')[0]}
+        title={texts.title}
+        subtitle={showsLocation ? texts.locationAndCompany : texts.contractor}
+      />
     </Touchable>
   );
 }
 
+interface SummaryContentProps {
+  defect: Defect;
+  photo: Photo | undefined;
+  title: string;
+  subtitle: string;
+}
+
+// Its props keep their identity when the selection or another record of the project changes.
+const SummaryContent = memo(function SummaryContent({
+  defect,
+  photo,
+  title,
+  subtitle,
+}: SummaryContentProps): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <>
+      <View style={styles.thumbnail}>
+        {photo && (
+          <StoredImage
+            projectId={defect.projectId}
+            fileKey={photo.thumbnailKey}
+            style={styles.thumbnail}
+          />
+        )}
+      </View>
+      <View style={styles.texts}>
+        <View style={styles.titleRow}>
+          <Text variant="label" numberOfLines={2} style={styles.title}>
+            {title}
+          </Text>
+          {defect.priority === 'high' && isOpen(defect) && (
+            <View role="img" aria-label={t('defectScreen.highPriority')}>
+              <Icon name="flag" size={16} color="error" />
+            </View>
+          )}
+        </View>
+        <Text variant="caption" color="secondaryText" numberOfLines={1}>
+          {subtitle}
+        </Text>
+        <DefectStatusLine defect={defect} />
+      </View>
+      <DefectMarker defect={defect} />
+    </>
+  );
+});
+
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md, paddingVertical: 10 },
-  thumbnail: { width: 56, height: 56 },
+  box: {
+    width: 20,
+    height: 20,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderWidth: 2,
+    borderRadius: 5,
+    borderColor: COLORS.secondaryText,
+  },
+  selectedBox: { borderColor: COLORS.primary, backgroundColor: COLORS.primary },
+  thumbnail: { width: 56, height: 56, borderRadius: RADII.photo, backgroundColor: COLORS.divider },
   texts: { flex: 1, gap: 2 },
+  titleRow: { flexDirection: 'row', alignItems: 'center', gap: SPACING.xs },
+  title: { flexShrink: 1 },
 });

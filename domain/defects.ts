@@ -13,6 +13,8 @@ export interface DefectCounts {
   overdueCount: number;
   /** Open defects without a contractor. */
   unassignedCount: number;
+  /** Open defects that their contractor disputes. */
+  disputedCount: number;
 }
 
 export function isOpen(defect: Defect): boolean {
@@ -28,6 +30,19 @@ export function isOverdue(defect: Defect, today: string): boolean {
   return isAwaitingFix(defect) && defect.dueDate !== null && defect.dueDate < today;
 }
 
+export function isUnassigned(defect: Defect): boolean {
+  return defect.contractorId === null && isOpen(defect);
+}
+
+export function hasOpenDispute(defect: Defect): boolean {
+  return defect.isDisputed && isOpen(defect);
+}
+
+/** Returns what the server also changes when `defect` gets another contractor, or none. */
+export function getReassignmentFields({ status }: Defect): Pick<Defect, 'status' | 'isDisputed'> {
+  return { status: status === 'fix_reported' ? 'open' : status, isDisputed: false };
+}
+
 export function countDefects(defects: Defect[]): DefectCounts {
   const today = formatIsoDate(new Date());
   const openDefects = defects.filter(isOpen);
@@ -37,7 +52,8 @@ export function countDefects(defects: Defect[]): DefectCounts {
     fixReportedCount: defects.filter(({ status }) => status === 'fix_reported').length,
     compliantCount: defects.length - openDefects.length,
     overdueCount: openDefects.filter((defect) => isOverdue(defect, today)).length,
-    unassignedCount: openDefects.filter(({ contractorId }) => contractorId === null).length,
+    unassignedCount: defects.filter(isUnassigned).length,
+    disputedCount: defects.filter(hasOpenDispute).length,
   };
 }
 

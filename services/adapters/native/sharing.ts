@@ -1,8 +1,16 @@
-import { printAsync } from 'expo-print';
+import { Directory, File, Paths } from 'expo-file-system';
+import { printAsync, printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 import { Share } from 'react-native';
 
-import type { Sharing } from '../sharing';
+import { PRINT_PAGE, type Sharing } from '../sharing';
+
+/** Where expo-print writes, inside the cache directory, on iOS and Android. */
+const PRINT_DIRECTORY_NAME = 'Print';
+
+function sharePdf(uri: string): Promise<void> {
+  return shareAsync(uri, { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' });
+}
 
 export const sharing: Sharing = {
   // expo-sharing accepts only local files.
@@ -10,7 +18,26 @@ export const sharing: Sharing = {
     await Share.share({ message });
   },
 
-  sharePdf: (uri) => shareAsync(uri, { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' }),
+  sharePdf,
+
+  async shareHtmlAsPdf(html, fileName) {
+    // An Android recipient can read a PDF after `shareAsync` resolves, so the next call deletes it.
+    const outputDirectory = new Directory(Paths.cache, PRINT_DIRECTORY_NAME);
+    if (outputDirectory.exists) outputDirectory.delete();
+
+    const { width, height, margin } = PRINT_PAGE;
+    const { uri } = await printToFileAsync({
+      html,
+      width,
+      height,
+      margins: { top: margin, right: margin, bottom: margin, left: margin },
+      // Android's WebView would apply the system font scale.
+      textZoom: 100,
+    });
+    const outputFile = new File(outputDirectory, fileName);
+    await new File(uri).move(outputFile);
+    await sharePdf(outputFile.uri);
+  },
 
   async printPdf(uri) {
     try {

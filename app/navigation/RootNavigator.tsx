@@ -2,10 +2,11 @@ import {
   DefaultTheme,
   type InitialState,
   NavigationContainer,
+  type NavigationState,
   type Theme,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 
 import { PdfDocumentProvider } from '@/components/layout/PdfDocumentProvider';
 import { DeletedProjectsPage } from '@/components/pages/projects/DeletedProjectsPage';
@@ -13,7 +14,8 @@ import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
 import { SettingsPage } from '@/components/pages/settings/SettingsPage';
 import { SignInPage } from '@/components/pages/signIn/SignInPage';
 import { COLORS, FONTS } from '@/constants/theme';
-import { useAppSelector } from '@/services/redux/hooks';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { getFormDraft, removeClosedFormDraft } from '@/services/redux/thunks/formDrafts';
 import type { StackParams } from '@/types/navigation';
 
 import { BuildingEditorScreen } from '../screens/BuildingEditorScreen';
@@ -51,11 +53,22 @@ const NAVIGATION_THEME: Theme = {
 
 const Stack = createNativeStackNavigator<StackParams>();
 
+/** Without `initialState`, opens on the form that was unsaved when the app was killed, if any. */
 export function RootNavigator({ initialState }: { initialState?: InitialState }): ReactElement {
+  const dispatch = useAppDispatch();
   const isSignedIn = useAppSelector(({ session }) => session.status === 'signedIn');
+  const [draftRoutes] = useState(() => dispatch(getFormDraft())?.routes);
+
+  function handleStateChange(state: NavigationState | undefined): void {
+    if (state) void dispatch(removeClosedFormDraft(state.routes.map(({ key }) => key)));
+  }
 
   return (
-    <NavigationContainer theme={NAVIGATION_THEME} initialState={initialState}>
+    <NavigationContainer
+      theme={NAVIGATION_THEME}
+      initialState={initialState ?? (draftRoutes && { routes: draftRoutes })}
+      onStateChange={handleStateChange}
+    >
       <PdfDocumentProvider>
         <Stack.Navigator screenOptions={{ headerShown: false }}>
           {isSignedIn ? (

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import {
   type PropsWithChildren,
   type ReactElement,
+  type ReactNode,
   useEffect,
   useEffectEvent,
   useState,
@@ -17,15 +18,23 @@ import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 
 import { DiscardGuard } from './DiscardGuard';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { Header } from './Header';
 import { Screen } from './Screen';
 import { ScrollContent } from './ScrollContent';
+import { useFormDraft } from './useFormDraft';
+import { useWaitUntil } from './useWaitUntil';
+
+type SaveAction = 'save' | 'next';
 
 interface FormScreenProps<Values extends object> extends PropsWithChildren {
   title: string;
   subtitle?: string;
+  /** Its values must be JSON, and its submit must use `saveFormChanges`. */
   form: Form<Values>;
-  /** Blocks saving while a value, such as a photo, is being prepared. */
+  /** Stays below the header while `children` scroll. */
+  pinnedContent?: ReactNode;
+  /** Delays saving while a value, such as a photo, is being prepared. */
   isBusy?: boolean;
   /** Replaces the save button with the reason. */
   isReadOnly?: boolean;
@@ -38,24 +47,31 @@ interface FormScreenProps<Values extends object> extends PropsWithChildren {
   nextAction?: { label: string; onSaved(): void };
 }
 
-/** A form that closes once it is saved, and keeps its content when saving fails. */
+/** A form that closes once it is saved, and keeps its content after a failed save or a kill. */
 export function FormScreen<Values extends object>({
   title,
   subtitle,
   form,
+  pinnedContent,
   isBusy = false,
   isReadOnly = false,
   onDiscard,
   onSaved,
+  saveLabel,
+  nextAction,
   children,
 }: FormScreenProps<Values>): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { device } = useAdapters();
+  const waitUntilIdle = useWaitUntil(!isBusy);
+  const [action, setAction] = useState<SaveAction>('save');
   const [isSaved, setIsSaved] = useState(false);
 
-  const [saveForm, isSaving] = useAsyncAction(async () => {
+  const [saveForm, isSaving] = useAsyncAction(async (selectedAction: SaveAction) => {
     Keyboard.dismiss();
+    setAction(selectedAction);
+    await waitUntilIdle();
     const isValid = Object.keys(await form.validateForm()).length === 0;
     // Also called for an invalid form, where it only reveals the errors.
     await form.submitForm();
@@ -63,32 +79,50 @@ export function FormScreen<Values extends object>({
     device.playHaptic('success');
     setIsSaved(true);
   });
+  const runningAction = isSaving || isSaved ? action : null;
+  useFormDraft(form, isSaved || (isSaving && !isBusy));
 
-  const leaveScreen = useEffectEvent(() => (onSaved ? onSaved() : navigation.goBack()));
+  const leaveForm = useEffectEvent(() => {
+    if (action === 'next') nextAction?.onSaved();
+    else if (onSaved) onSaved();
+    else navigation.goBack();
+  });
   // In an effect, so that DiscardGuard has seen `isSaved` before the screen is removed.
   useEffect(() => {
-    if (isSaved) leaveScreen();
+    if (isSaved) leaveForm();
   }, [isSaved]);
 
+  const buttons = (
+    <>
+      <Button
+        label={saveLabel ?? t('common.save')}
+        variant={nextAction ? 'secondary' : 'primary'}
+        isExpanded={!nextAction}
+        isLoading={runningAction === 'save'}
+        onPress={() => saveForm('save')}
+      />
+      {nextAction && (
+        <Button
+          label={nextAction.label}
+          isExpanded
+          isLoading={runningAction === 'next'}
+          onPress={() => saveForm('next')}
+        />
+      )}
+    </>
+  );
+
   return (
-    <Screen
-      header={<Header title={title} subtitle={subtitle} backIcon="close" />}
-      footer={
-        isReadOnly ? (
-          <ReadOnlyNotice />
-        ) : (
-          <Button
-            label={t('common.save')}
-            isExpanded
-            isDisabled={isBusy}
-            isLoading={isSaving || isSaved}
-            onPress={saveForm}
-          />
-        )
-      }
-    >
-      <ScrollContent>{children}</ScrollContent>
+    <>
+      <Screen
+        header={<Header title={title} subtitle={subtitle} backIcon="close" />}
+        footer={isReadOnly ? <ReadOnlyNotice /> : buttons}
+      >
+        {pinnedContent}
+        <ScrollContent>{children}</ScrollContent>
+      </Screen>
       <DiscardGuard hasUnsavedChanges={(form.dirty || isBusy) && !isSaved} onDiscard={onDiscard} />
-    </Screen>
+      <DoubleTapGuard />
+    </>
   );
 }

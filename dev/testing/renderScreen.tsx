@@ -1,4 +1,4 @@
-import { renderAsync, userEvent } from '@testing-library/react-native';
+import { renderAsync, screen, userEvent } from '@testing-library/react-native';
 
 import { AppProviders } from '@/app/AppProviders';
 import { RootNavigator } from '@/app/navigation/RootNavigator';
@@ -24,4 +24,14 @@ export async function renderScreen<Name extends keyof StackParams>(
     </AppProviders>,
   );
   return { ...context, user: userEvent.setup() };
+}
+
+/** Ends the app without warning, and starts it again on the same device. */
+export async function killAndRelaunch({
+  adapters,
+  services,
+}: Awaited<ReturnType<typeof renderScreen>>) {
+  await services.closeWorkspace();
+  await screen.unmountAsync();
+  return renderScreen('Projects', undefined, { adapters });
 }

@@ -1,4 +1,5 @@
 import type { Adapters } from '@/services/adapters';
+import type { FormDraft } from '@/types/formDraft';
 import type { EntityRecord } from '@/types/records';
 import type {
   FileReference,
@@ -34,6 +35,7 @@ export interface AccountValues {
   numberChanges: NumberChange[];
   /** The plan files of an import that has not ended. */
   stagedFiles: FileReference[];
+  formDraft: FormDraft | null;
 }
 
 export const INITIAL_ACCOUNT_VALUES: AccountValues = {
@@ -44,6 +46,7 @@ export const INITIAL_ACCOUNT_VALUES: AccountValues = {
   removedProjectIds: [],
   numberChanges: [],
   stagedFiles: [],
+  formDraft: null,
 };
 
 export interface AccountMutation {

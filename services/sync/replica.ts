@@ -109,8 +109,12 @@ export class Replica {
       .sort((left, right) => left.record.rowVersion - right.record.rowVersion);
   }
 
-  /** Queues one user action. `files` must already be on disk. */
-  async enqueue(changes: RecordChange[], files: FileReference[]): Promise<void> {
+  /** Queues one user action, and stores `values` with it. `files` must already be on disk. */
+  async enqueue(
+    changes: RecordChange[],
+    files: FileReference[],
+    values?: Partial<AccountValues>,
+  ): Promise<void> {
     await this.commitMutation(() => {
       this.checkWriteAccess(changes);
       return {
@@ -118,6 +122,7 @@ export class Replica {
           changes: changes.map((change) => ({ ...change, id: ++this.lastEntryId, attempts: 0 })),
           uploads: files.map((file) => ({ ...file, id: ++this.lastEntryId })),
         },
+        values,
       };
     });
   }
@@ -203,9 +208,10 @@ export class Replica {
       this.confirmedRecords.delete(getRecordKey(getRecordAddress(entry)));
 
     this.values = { ...this.values, ...values };
-    this.changes = updateQueue(this.changes, saved.changes, removed.changes);
+    const changes = updateQueue(this.changes, saved.changes, removed.changes);
+    if (changes !== this.changes) this.changesByRecordKey = groupBy(changes, getRecordKey);
+    this.changes = changes;
     this.uploads = updateQueue(this.uploads, saved.uploads, removed.uploads);
-    this.changesByRecordKey = groupBy(this.changes, getRecordKey);
     for (const queue of [this.changes, this.uploads])
       this.lastEntryId = Math.max(this.lastEntryId, queue.at(-1)?.id ?? 0);
 

@@ -1,4 +1,5 @@
 import { hasEffect } from '@/domain/changes';
+import type { AccountValues } from '@/services/storage/accountStorage';
 import * as failedEntries from '@/services/sync/failedEntries';
 import * as projectAccess from '@/services/sync/projectAccess';
 import type { FileReference, RecordChange } from '@/types/sync';
@@ -7,19 +8,24 @@ import type { AppThunk } from '../store';
 
 /**
  * Saves one user action: resolves once `changes` and the upload entries of `files` are stored on
- * the device and visible in the state. `files` must already be on disk.
+ * the device and visible in the state. `files` must already be on disk. `values` are stored in the
+ * same transaction.
  */
-export function saveChanges(changes: RecordChange[], files: FileReference[] = []): AppThunk {
+export function saveChanges(
+  changes: RecordChange[],
+  files: FileReference[] = [],
+  values?: Partial<AccountValues>,
+): AppThunk {
   return async (_dispatch, _getState, services) => {
     const { replica, syncEngine } = services.getWorkspace();
-    await replica.enqueue(changes.filter(hasEffect), files);
+    await replica.enqueue(changes.filter(hasEffect), files, values);
     syncEngine.requestSync();
   };
 }
 
 /** Like `saveChanges`, for the submit of a `FormScreen`: the same write removes the form's draft. */
 export function saveFormChanges(changes: RecordChange[], files: FileReference[] = []): AppThunk {
-  return saveChanges(changes, files);
+  return saveChanges(changes, files, { formDraft: null });
 }
 
 export function syncRecords(): AppThunk {

@@ -14,6 +14,7 @@ import {
 } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
+import { Easing } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { COLORS, RADII, SPACING } from '@/constants/theme';
@@ -23,6 +24,9 @@ import { SheetScrollView } from './SheetScrollView';
 import { Text } from './Text';
 import { useToastsAboveSheet } from './toast';
 import { useCloseOnBack } from './useCloseOnBack';
+
+// The default on iOS is a spring, whose backdrop blocks the screen until it has settled.
+const ANIMATION_CONFIGS = { duration: 250, easing: Easing.out(Easing.cubic) };
 
 const SheetContext = createContext(false);
 
@@ -86,6 +90,7 @@ export function Sheet({
       accessibilityRole="none"
       accessibilityLabel={null}
       stackBehavior="push"
+      animationConfigs={ANIMATION_CONFIGS}
       topInset={insets.top + SPACING.xl}
       keyboardBlurBehavior="restore"
       enableContentPanningGesture={isContentDraggable}

@@ -1,3 +1,4 @@
+import { type CatalogueDefectId, DEFECT_CATALOGUE } from '@/domain/catalogues/defects';
 import type { Translations, WritableFields } from '@/types/records';
 
 import { DEMO_CONTRACTORS } from './contractors';
@@ -24,98 +25,63 @@ export interface DefectKind {
 
 const { electrician, floorLayer, joiner, painter, plumber, tiler } = DEMO_CONTRACTORS;
 
+function getTitles(id: CatalogueDefectId): Translations {
+  const { fr, de, it, en } = DEFECT_CATALOGUE[id];
+  return { fr, de, it, en };
+}
+
 export const DEFECT_KINDS = {
   crack: {
-    titles: {
-      fr: 'Fissure dans l’enduit',
-      de: 'Riss im Verputz',
-      it: 'Fessura nell’intonaco',
-      en: 'Crack in the plaster',
-    },
+    titles: getTitles('plasterCrack'),
     description: 'Part de l’angle de la fenêtre, sur environ 80 cm.',
     fixNote: 'Fissure ouverte, pontée et repeinte.',
     contractor: painter,
     scene: WALL_CRACK,
   },
   stain: {
-    titles: {
-      fr: 'Tache d’humidité au plafond',
-      de: 'Wasserfleck an der Decke',
-      it: 'Macchia di umidità sul soffitto',
-      en: 'Damp stain on the ceiling',
-    },
+    titles: getTitles('ceilingStain'),
     description: 'Le support est sec. Isoler la tache avant de repeindre.',
     fixNote: 'Fond isolant et deux couches de finition.',
     contractor: painter,
     scene: CEILING_STAIN,
   },
   paint: {
-    titles: {
-      fr: 'Peinture écaillée',
-      de: 'Farbe blättert ab',
-      it: 'Pittura scrostata',
-      en: 'Peeling paint',
-    },
+    titles: getTitles('peelingPaint'),
     description: 'Poncer et reprendre tout le pan de mur.',
     fixNote: 'Mur poncé et repeint.',
     contractor: painter,
     scene: PEELING_PAINT,
   },
   socket: {
-    titles: {
-      fr: 'Prise endommagée',
-      de: 'Steckdose beschädigt',
-      it: 'Presa danneggiata',
-      en: 'Damaged socket',
-    },
+    titles: getTitles('damagedSocket'),
     description: 'Cadre cassé et plaque fendue.',
     fixNote: 'Steckdose ersetzt und geprüft.',
     contractor: electrician,
     scene: BROKEN_SOCKET,
   },
   light: {
-    titles: {
-      fr: 'Luminaire manquant',
-      de: 'Leuchte fehlt',
-      it: 'Lampada mancante',
-      en: 'Missing light fitting',
-    },
+    titles: getTitles('missingLight'),
     description: 'Fils en attente. Poser le modèle prévu au descriptif.',
     fixNote: 'Leuchte montiert und angeschlossen.',
     contractor: electrician,
     scene: MISSING_LIGHT,
   },
   joint: {
-    titles: {
-      fr: 'Joint silicone à refaire',
-      de: 'Silikonfuge erneuern',
-      it: 'Giunto in silicone da rifare',
-      en: 'Silicone joint to redo',
-    },
+    titles: getTitles('siliconeJoint'),
     description: 'Décollé sur 40 cm le long de la baignoire.',
     fixNote: 'Ancien joint retiré, nouveau joint posé.',
     contractor: tiler,
     scene: OPEN_JOINT,
   },
   tile: {
-    titles: {
-      fr: 'Carreau fendu',
-      de: 'Platte gerissen',
-      it: 'Piastrella crepata',
-      en: 'Cracked tile',
-    },
+    titles: getTitles('crackedTile'),
     description: 'À remplacer par un carreau du même lot.',
     fixNote: 'Carreau remplacé et jointoyé.',
     contractor: tiler,
     scene: CRACKED_TILE,
   },
   leak: {
-    titles: {
-      fr: 'Fuite au siphon',
-      de: 'Siphon undicht',
-      it: 'Perdita dal sifone',
-      en: 'Leaking trap',
-    },
+    titles: getTitles('leakingTrap'),
     description: 'Goutte dès que l’eau coule. Ne pas utiliser le lavabo.',
     fixNote: 'Joint du siphon changé, étanchéité contrôlée.',
     contractor: plumber,
@@ -123,24 +89,14 @@ export const DEFECT_KINDS = {
     isMajor: true,
   },
   parquet: {
-    titles: {
-      fr: 'Parquet rayé',
-      de: 'Parkett zerkratzt',
-      it: 'Parquet graffiato',
-      en: 'Scratched parquet',
-    },
+    titles: getTitles('scratchedParquet'),
     description: 'Rayures profondes sur trois lames.',
     fixNote: 'Listoni levigati e oliati.',
     contractor: floorLayer,
     scene: SCRATCHED_PARQUET,
   },
   handle: {
-    titles: {
-      fr: 'Poignée de porte desserrée',
-      de: 'Türdrücker locker',
-      it: 'Maniglia allentata',
-      en: 'Loose door handle',
-    },
+    titles: getTitles('doorHandle'),
     description: 'La rosace ne tient plus et la poignée retombe.',
     fixNote: 'Drücker neu befestigt, Feder ersetzt.',
     contractor: joiner,

@@ -1,0 +1,88 @@
+import type { CatalogueDefect } from './types';
+
+export const ELECTRICAL_DEFECTS = {
+  damagedSocket: {
+    fr: 'Prise endommagée',
+    de: 'Steckdose beschädigt',
+    it: 'Presa danneggiata',
+    en: 'Damaged socket',
+    cfcCodes: ['232'],
+  },
+  deadSocket: {
+    fr: 'Prise sans courant',
+    de: 'Steckdose ohne Strom',
+    it: 'Presa senza corrente',
+    en: 'No power at the socket',
+    cfcCodes: ['232'],
+  },
+  crookedSwitch: {
+    fr: 'Interrupteur de travers',
+    de: 'Schalter sitzt schief',
+    it: 'Interruttore storto',
+    en: 'Crooked switch',
+    cfcCodes: ['232'],
+  },
+  faultySwitch: {
+    fr: 'Interrupteur défectueux',
+    de: 'Schalter defekt',
+    it: 'Interruttore difettoso',
+    en: 'Faulty switch',
+    cfcCodes: ['232'],
+  },
+  coverPlate: {
+    fr: 'Cache électrique manquant',
+    de: 'Dosenabdeckung fehlt',
+    it: 'Placca di copertura mancante',
+    en: 'Missing cover plate',
+    cfcCodes: ['232'],
+  },
+  bareWires: {
+    fr: 'Fils électriques à nu',
+    de: 'Blanke Drähte',
+    it: 'Fili elettrici scoperti',
+    en: 'Bare wires',
+    cfcCodes: ['232'],
+  },
+  missingLight: {
+    fr: 'Luminaire manquant',
+    de: 'Leuchte fehlt',
+    it: 'Lampada mancante',
+    en: 'Missing light fitting',
+    cfcCodes: ['233', '232'],
+  },
+  faultyLight: {
+    fr: 'Éclairage en panne',
+    de: 'Licht funktioniert nicht',
+    it: 'Illuminazione guasta',
+    en: 'Light not working',
+    cfcCodes: ['232', '233'],
+  },
+  motionDetector: {
+    fr: 'Détecteur de présence à régler',
+    de: 'Bewegungsmelder einstellen',
+    it: 'Sensore movimento da regolare',
+    en: 'Motion detector to adjust',
+    cfcCodes: ['232', '237'],
+  },
+  fuseBoardLabels: {
+    fr: 'Tableau électrique sans légende',
+    de: 'Elektrotableau unbeschriftet',
+    it: 'Quadro elettrico senza legenda',
+    en: 'Unlabelled fuse board',
+    cfcCodes: ['232', '231'],
+  },
+  intercom: {
+    fr: 'Interphone en panne',
+    de: 'Gegensprechanlage defekt',
+    it: 'Citofono guasto',
+    en: 'Intercom not working',
+    cfcCodes: ['236', '235', '232'],
+  },
+  doorbell: {
+    fr: 'Sonnette en panne',
+    de: 'Klingel defekt',
+    it: 'Campanello guasto',
+    en: 'Doorbell not working',
+    cfcCodes: ['236', '235', '232'],
+  },
+} satisfies Record<string, CatalogueDefect>;

@@ -1,0 +1,88 @@
+import type { CatalogueDefect } from './types';
+
+export const JOINERY_DEFECTS = {
+  doorAdjustment: {
+    fr: 'Porte à régler',
+    de: 'Tür einstellen',
+    it: 'Porta da regolare',
+    en: 'Door to adjust',
+    cfcCodes: ['273.0', '272.0'],
+  },
+  scratchedDoor: {
+    fr: 'Porte rayée',
+    de: 'Türblatt zerkratzt',
+    it: 'Porta graffiata',
+    en: 'Scratched door',
+    cfcCodes: ['273.0', '285.1'],
+  },
+  doorFrame: {
+    fr: 'Cadre de porte abîmé',
+    de: 'Türzarge beschädigt',
+    it: 'Telaio della porta danneggiato',
+    en: 'Damaged door frame',
+    cfcCodes: ['273.0', '272.0'],
+  },
+  doorHandle: {
+    fr: 'Poignée de porte desserrée',
+    de: 'Türdrücker locker',
+    it: 'Maniglia allentata',
+    en: 'Loose door handle',
+    cfcCodes: ['273.0'],
+  },
+  doorStop: {
+    fr: 'Butoir de porte manquant',
+    de: 'Türpuffer fehlt',
+    it: 'Fermaporta mancante',
+    en: 'Missing door stop',
+    cfcCodes: ['273.0'],
+  },
+  doorSeal: {
+    fr: 'Joint de porte manquant',
+    de: 'Türdichtung fehlt',
+    it: 'Guarnizione porta mancante',
+    en: 'Missing door seal',
+    cfcCodes: ['273.0'],
+  },
+  doorCloser: {
+    fr: 'Ferme-porte à régler',
+    de: 'Türschliesser einstellen',
+    it: 'Chiudiporta da regolare',
+    en: 'Door closer to adjust',
+    cfcCodes: ['273.0', '272.0', '221.6'],
+  },
+  lock: {
+    fr: 'Serrure qui coince',
+    de: 'Schloss klemmt',
+    it: 'Serratura che si inceppa',
+    en: 'Sticking lock',
+    cfcCodes: ['273.0', '275'],
+  },
+  cylinder: {
+    fr: 'Cylindre manquant',
+    de: 'Zylinder fehlt',
+    it: 'Cilindro mancante',
+    en: 'Missing lock cylinder',
+    cfcCodes: ['275', '273.0'],
+  },
+  cupboardDoor: {
+    fr: 'Porte d’armoire à régler',
+    de: 'Schranktür einstellen',
+    it: 'Anta dell’armadio da regolare',
+    en: 'Cupboard door to adjust',
+    cfcCodes: ['273.1'],
+  },
+  cupboardShelf: {
+    fr: 'Tablar manquant',
+    de: 'Tablar fehlt',
+    it: 'Ripiano mancante',
+    en: 'Missing shelf',
+    cfcCodes: ['273.1'],
+  },
+  cellarPartition: {
+    fr: 'Cloison de cave mal fixée',
+    de: 'Kellertrennwand lose',
+    it: 'Divisorio cantina fissato male',
+    en: 'Loose cellar partition',
+    cfcCodes: ['273.3', '277', '272.1'],
+  },
+} satisfies Record<string, CatalogueDefect>;

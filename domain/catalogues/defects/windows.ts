@@ -1,0 +1,81 @@
+import type { CatalogueDefect } from './types';
+
+export const WINDOW_DEFECTS = {
+  windowAdjustment: {
+    fr: 'Fenêtre à régler',
+    de: 'Fenster einstellen',
+    it: 'Finestra da regolare',
+    en: 'Window to adjust',
+    cfcCodes: ['221'],
+  },
+  scratchedGlass: {
+    fr: 'Vitrage rayé',
+    de: 'Glas zerkratzt',
+    it: 'Vetro graffiato',
+    en: 'Scratched glass',
+    cfcCodes: ['221'],
+  },
+  crackedGlass: {
+    fr: 'Vitrage fissuré',
+    de: 'Glas gesprungen',
+    it: 'Vetro incrinato',
+    en: 'Cracked glass',
+    cfcCodes: ['221'],
+  },
+  windowFrame: {
+    fr: 'Cadre de fenêtre abîmé',
+    de: 'Fensterrahmen beschädigt',
+    it: 'Telaio finestra danneggiato',
+    en: 'Damaged window frame',
+    cfcCodes: ['221'],
+  },
+  windowSeal: {
+    fr: 'Joint de fenêtre défectueux',
+    de: 'Fensterdichtung defekt',
+    it: 'Guarnizione finestra difettosa',
+    en: 'Faulty window seal',
+    cfcCodes: ['221'],
+  },
+  windowHandle: {
+    fr: 'Poignée de fenêtre desserrée',
+    de: 'Fenstergriff locker',
+    it: 'Maniglia finestra allentata',
+    en: 'Loose window handle',
+    cfcCodes: ['221'],
+  },
+  slidingDoor: {
+    fr: 'Coulissant difficile à ouvrir',
+    de: 'Schiebetür schwergängig',
+    it: 'Scorrevole duro da aprire',
+    en: 'Stiff sliding door',
+    cfcCodes: ['221'],
+  },
+  dirtyGlass: {
+    fr: 'Vitres à nettoyer',
+    de: 'Fenster reinigen',
+    it: 'Vetri da pulire',
+    en: 'Windows to clean',
+    cfcCodes: ['287'],
+  },
+  jammedBlind: {
+    fr: 'Store bloqué',
+    de: 'Store klemmt',
+    it: 'Tapparella bloccata',
+    en: 'Jammed blind',
+    cfcCodes: ['228'],
+  },
+  blindSlat: {
+    fr: 'Lamelle de store pliée',
+    de: 'Storenlamelle verbogen',
+    it: 'Lamella piegata',
+    en: 'Bent blind slat',
+    cfcCodes: ['228.2', '228'],
+  },
+  awning: {
+    fr: 'Toile de tente endommagée',
+    de: 'Sonnenstore beschädigt',
+    it: 'Tenda da sole danneggiata',
+    en: 'Damaged awning',
+    cfcCodes: ['228.3', '228'],
+  },
+} satisfies Record<string, CatalogueDefect>;

@@ -1,6 +1,8 @@
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import type { Size } from '@/utils/size';
 
+import type { Point } from './planGeometry';
+import { clampValue } from './planViewport';
 import { buildStrokePath, type Stroke } from './strokes';
 
 // A photo's `markupSvgPath` is SVG path data in the photo's pixel coordinates, with one subpath
@@ -10,6 +12,8 @@ import { buildStrokePath, type Stroke } from './strokes';
 export const MARKUP_COLOR = '#FF2D2D';
 
 const STROKE_WIDTH_FRACTION = 0.009;
+// One quadratic curve with five-digit coordinates.
+const MAX_CHARACTERS_PER_POINT = 32;
 const COORDINATE_COUNTS: Partial<Record<string, number>> = { M: 2, L: 2, Q: 4, C: 6, Z: 0 };
 const COORDINATE_PATTERN = /^-?\d{1,5}(\.\d{1,20})?$/;
 
@@ -39,9 +43,9 @@ export function parseMarkup(markupSvgPath: string | null | undefined): string[] 
   });
 }
 
-/** Returns the `markupSvgPath` of `strokePaths`, or `null` when there are none. */
-export function serializeMarkup(strokePaths: string[]): string | null {
-  return strokePaths.length > 0 ? strokePaths.join('') : null;
+/** Returns the `markupSvgPath` of `strokePaths` followed by `strokes`, or `null` without any. */
+export function serializeMarkup(strokePaths: string[], strokes: Stroke[] = []): string | null {
+  return [...strokePaths, ...strokes.map(buildStrokePath)].join('') || null;
 }
 
 /** Returns path data that is safe in an SVG parser and in HTML, or `null` without a valid stroke. */
@@ -49,17 +53,16 @@ export function sanitizeMarkup(markupSvgPath: string | null | undefined): string
   return serializeMarkup(parseMarkup(markupSvgPath));
 }
 
-/**
- * Appends `stroke`, which was drawn on the photo at `scale` view units per pixel.
- * Returns `null` when the result would exceed the length limit of `markupSvgPath`.
- */
-export function addMarkupStroke(
-  strokePaths: string[],
-  stroke: Stroke,
-  scale: number,
-): string[] | null {
-  const strokePath = buildStrokePath(stroke.map(({ x, y }) => ({ x: x / scale, y: y / scale })));
-  const nextStrokePaths = [...strokePaths, strokePath];
-  const isWithinLimit = nextStrokePaths.join('').length <= FIELD_LIMITS.PhotoFields.markupSvgPath;
-  return isWithinLimit ? nextStrokePaths : null;
+/** Returns how many points can follow `strokePaths` within the length limit of `markupSvgPath`. */
+export function getMarkupPointCapacity(strokePaths: string[]): number {
+  const freeLength = FIELD_LIMITS.PhotoFields.markupSvgPath - strokePaths.join('').length;
+  return Math.floor(freeLength / MAX_CHARACTERS_PER_POINT);
+}
+
+/** Returns the pixel of `photo` nearest to `viewPoint`, at `scale` view units per pixel. */
+export function getPhotoPoint(photo: Size, scale: number, viewPoint: Point): Point {
+  return {
+    x: clampValue(viewPoint.x / scale, [0, photo.width]),
+    y: clampValue(viewPoint.y / scale, [0, photo.height]),
+  };
 }

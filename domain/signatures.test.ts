@@ -1,6 +1,6 @@
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 
-import { buildSignatureSvg, getSignaturePath, isSignature } from './signatures';
+import { buildSignatureSvg, getSignaturePath, isSignature, SIGNATURE_LIMITS } from './signatures';
 import { extendLastStroke, startStroke, type Stroke } from './strokes';
 
 it('does not take an empty pad for a signature', () => {
@@ -23,9 +23,9 @@ it('scales a stroke that left the pad into the view box', () => {
 });
 
 it('stops recording before the SVG exceeds the limit of the server', () => {
-  let strokes: Stroke[] = startStroke([], { x: 0, y: 0 });
+  let strokes: Stroke[] = startStroke([], { x: 0, y: 0 }, SIGNATURE_LIMITS);
   for (let index = 1; index < 20_000; index++) {
-    strokes = extendLastStroke(strokes, { x: 30 * (index % 2), y: index % 50 });
+    strokes = extendLastStroke(strokes, { x: 30 * (index % 2), y: index % 50 }, SIGNATURE_LIMITS);
   }
 
   expect(buildSignatureSvg(strokes).length).toBeLessThan(FIELD_LIMITS.SignatoryFields.signatureSvg);

@@ -2,13 +2,18 @@ import type { Size } from '@/utils/size';
 
 import type { Point } from './planGeometry';
 import { getBounds } from './planGeometry';
-import { buildStrokePath, type Stroke } from './strokes';
+import { buildStrokePath, MIN_POINT_DISTANCE, type Stroke, type StrokeLimits } from './strokes';
 
 export type { Stroke };
 
 /** The view box of every stored signature. A signature box has the same aspect ratio. */
 export const SIGNATURE_SIZE: Size = { width: 300, height: 100 };
 export const SIGNATURE_STROKE_WIDTH = 1.8;
+export const SIGNATURE_LIMITS: StrokeLimits = {
+  // At up to 23 characters per point, the SVG stays within the length limit of `signatureSvg`.
+  maxPointCount: 8000,
+  minPointDistance: MIN_POINT_DISTANCE,
+};
 
 const PADDING = 10;
 const MIN_SIGNATURE_EXTENT = 24;

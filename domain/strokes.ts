@@ -3,25 +3,31 @@ import type { Point } from './planGeometry';
 /** The points that a finger passed between touching the screen and leaving it. */
 export type Stroke = Point[];
 
-// At up to 23 characters per point, a signature stays within the length limit of `signatureSvg`.
-const MAX_POINT_COUNT = 8000;
-// Closer points only record the tremor of the finger.
-const MIN_POINT_DISTANCE = 2;
-
-function isFull(strokes: Stroke[]): boolean {
-  return strokes.reduce((sum, stroke) => sum + stroke.length, 0) >= MAX_POINT_COUNT;
+export interface StrokeLimits {
+  /** Of all strokes together. */
+  maxPointCount: number;
+  minPointDistance: number;
 }
 
-export function startStroke(strokes: Stroke[], point: Point): Stroke[] {
-  return isFull(strokes) ? strokes : [...strokes, [point]];
+/** In view units. Closer points only record the tremor of the finger. */
+export const MIN_POINT_DISTANCE = 2;
+
+export function countPoints(strokes: Stroke[]): number {
+  return strokes.reduce((sum, stroke) => sum + stroke.length, 0);
 }
 
-export function extendLastStroke(strokes: Stroke[], point: Point): Stroke[] {
+export function startStroke(strokes: Stroke[], point: Point, limits: StrokeLimits): Stroke[] {
+  return countPoints(strokes) >= limits.maxPointCount ? strokes : [...strokes, [point]];
+}
+
+export function extendLastStroke(strokes: Stroke[], point: Point, limits: StrokeLimits): Stroke[] {
   const stroke = strokes.at(-1);
   const lastPoint = stroke?.at(-1);
-  if (!stroke || !lastPoint || isFull(strokes)) return strokes;
-  if (Math.hypot(point.x - lastPoint.x, point.y - lastPoint.y) < MIN_POINT_DISTANCE) return strokes;
-  return [...strokes.slice(0, -1), [...stroke, point]];
+  if (!stroke || !lastPoint || countPoints(strokes) >= limits.maxPointCount) return strokes;
+  const distance = Math.hypot(point.x - lastPoint.x, point.y - lastPoint.y);
+  return distance < limits.minPointDistance
+    ? strokes
+    : [...strokes.slice(0, -1), [...stroke, point]];
 }
 
 function formatPoint({ x, y }: Point): string {

@@ -1,18 +1,19 @@
 import { memo, type ReactElement } from 'react';
 import { Path } from 'react-native-svg';
 
-interface StrokePathProps {
-  path: string;
+import { buildStrokePath, type Stroke } from '@/domain/strokes';
+
+interface StrokeStyle {
   color: string;
   strokeWidth: number;
 }
 
-/** Draws finger strokes, inside an `Svg`. */
-export const StrokePath = memo(function StrokePath({
+/** Draws the path data of finger strokes, inside an `Svg`. */
+export function StrokePath({
   path,
   color,
   strokeWidth,
-}: StrokePathProps): ReactElement {
+}: StrokeStyle & { path: string }): ReactElement {
   return (
     <Path
       d={path}
@@ -23,4 +24,19 @@ export const StrokePath = memo(function StrokePath({
       strokeLinejoin="round"
     />
   );
+}
+
+const StrokeItem = memo(function StrokeItem({
+  stroke,
+  ...style
+}: StrokeStyle & { stroke: Stroke }): ReactElement {
+  return <StrokePath path={buildStrokePath(stroke)} {...style} />;
 });
+
+/** Draws `strokes` inside an `Svg`, and rebuilds only the one that changes. */
+export function StrokeList({
+  strokes,
+  ...style
+}: StrokeStyle & { strokes: Stroke[] }): ReactElement[] {
+  return strokes.map((stroke, index) => <StrokeItem key={index} stroke={stroke} {...style} />);
+}

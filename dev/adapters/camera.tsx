@@ -1,9 +1,16 @@
-import { type CSSProperties, type ReactElement, useEffect, useImperativeHandle } from 'react';
+import {
+  type CSSProperties,
+  type ReactElement,
+  useEffect,
+  useEffectEvent,
+  useImperativeHandle,
+} from 'react';
 
 import { COLORS, FONTS } from '@/constants/theme';
 import type { Camera, ViewfinderProps } from '@/services/adapters/camera';
 
-import { pickers } from './pickers';
+import { isPhotoFailureSimulated } from './photoFailures';
+import { pickFiles } from './pickers';
 
 const VIEWFINDER_STYLE: CSSProperties = {
   flex: 1,
@@ -14,17 +21,37 @@ const VIEWFINDER_STYLE: CSSProperties = {
   background: COLORS.text,
 };
 
-function Viewfinder({ ref, onReady }: ViewfinderProps): ReactElement {
+const TORCH_STYLE: CSSProperties = {
+  ...VIEWFINDER_STYLE,
+  color: COLORS.inverseText,
+  background: `radial-gradient(${COLORS.secondaryText}, ${COLORS.text})`,
+};
+
+function Viewfinder({ ref, isTorchOn, onReady, onError }: ViewfinderProps): ReactElement {
   useImperativeHandle(ref, () => ({
-    takePhoto: async () => (await pickers.pickPhotos(1))[0] ?? null,
+    async takePhoto() {
+      const [file] = await pickFiles('image/*', false);
+      return file ? URL.createObjectURL(file) : null;
+    },
   }));
-  useEffect(() => onReady(), [onReady]);
-  return <div style={VIEWFINDER_STYLE}>In the preview, the shutter picks a file.</div>;
+
+  const startCamera = useEffectEvent(() => {
+    if (isPhotoFailureSimulated('cameraFailed')) onError(new Error('Simulated camera failure'));
+    else onReady();
+  });
+  useEffect(() => startCamera(), []);
+
+  return (
+    <div style={isTorchOn ? TORCH_STYLE : VIEWFINDER_STYLE}>
+      In the preview, the shutter picks a file.
+    </div>
+  );
 }
 
 export const camera: Camera = {
-  // Follows the browser's site setting, so that the denied state can be previewed.
-  requestPermission: async () =>
-    (await navigator.permissions.query({ name: 'camera' })).state !== 'denied',
+  async requestPermission() {
+    if (isPhotoFailureSimulated('cameraDenied')) return false;
+    return (await navigator.permissions.query({ name: 'camera' })).state !== 'denied';
+  },
   Viewfinder,
 };

@@ -1,6 +1,8 @@
 import type { PickedDocument, Pickers } from '@/services/adapters/pickers';
 
-function pickFiles(accept: string, multiple: boolean): Promise<File[]> {
+import { isPhotoFailureSimulated } from './photoFailures';
+
+export function pickFiles(accept: string, multiple: boolean): Promise<File[]> {
   return new Promise((resolve) => {
     const input = Object.assign(document.createElement('input'), {
       type: 'file',
@@ -32,8 +34,10 @@ async function pickDocument(accept: string): Promise<PickedDocument | null> {
 
 export const pickers: Pickers = {
   async pickPhotos(maxCount) {
+    if (isPhotoFailureSimulated('libraryDenied')) return { status: 'denied' };
     const files = await pickFiles('image/*', maxCount > 1);
-    return files.slice(0, maxCount).map((file) => URL.createObjectURL(file));
+    const uris = files.slice(0, maxCount).map((file) => URL.createObjectURL(file));
+    return { status: 'picked', uris };
   },
 
   pickPdf: () => pickDocument('application/pdf'),

@@ -8,13 +8,21 @@ import { FONTS } from '@/constants/theme';
 import type { Adapters } from '@/services/adapters';
 import type { ViewfinderProps } from '@/services/adapters/camera';
 import type { PdfPageViewProps } from '@/services/adapters/pdfViews';
+import type { PhotoPickerResult } from '@/services/adapters/pickers';
 
 import { createMemoryFileSystem, createMemoryStores, createMemoryTokenStore } from './memoryStores';
 
-function Viewfinder({ ref, onReady }: ViewfinderProps) {
-  useImperativeHandle(ref, () => ({ takePhoto: async () => 'camera://photo' }));
-  useEffect(() => onReady(), [onReady]);
-  return null;
+function createMemoryCamera() {
+  const takePhoto = jest.fn(async (): Promise<string | null> => 'camera://photo');
+
+  function Viewfinder({ ref, ...props }: ViewfinderProps) {
+    useImperativeHandle(ref, () => ({ takePhoto }));
+    const reportReady = useEffectEvent(() => props.onReady());
+    useEffect(() => reportReady(), []);
+    return <View testID="Viewfinder" {...props} />;
+  }
+
+  return { requestPermission: jest.fn(async () => true), Viewfinder, takePhoto };
 }
 
 function PdfPageView(props: PdfPageViewProps) {
@@ -26,7 +34,7 @@ function PdfPageView(props: PdfPageViewProps) {
 /** An offline French-speaking device whose storage is in memory. */
 export function createMemoryAdapters() {
   return {
-    camera: { requestPermission: jest.fn(async () => true), Viewfinder },
+    camera: createMemoryCamera(),
     device: {
       getLanguageCodes: jest.fn(() => ['fr']),
       playHaptic: jest.fn(),
@@ -65,7 +73,10 @@ export function createMemoryAdapters() {
       PdfDocumentView: (props) => <View testID="PdfDocumentView" {...props} />,
     },
     pickers: {
-      pickPhotos: jest.fn(async () => ['library://photo']),
+      pickPhotos: jest.fn(async (): Promise<PhotoPickerResult> => ({
+        status: 'picked',
+        uris: ['library://photo'],
+      })),
       pickPdf: jest.fn(),
       pickSpreadsheet: jest.fn(),
     },

@@ -6,9 +6,12 @@ export interface PickedDocument {
   readBytes(): Promise<Uint8Array>;
 }
 
+/** `uris` are temporary image files in the picked order; there are none after a cancellation. */
+export type PhotoPickerResult = { status: 'picked'; uris: string[] } | { status: 'denied' };
+
 export interface Pickers {
-  /** Resolves to the URIs of at most `maxCount` temporary image files; empty when cancelled. */
-  pickPhotos(maxCount: number): Promise<string[]>;
+  /** Picks at most `maxCount` photos from the library. */
+  pickPhotos(maxCount: number): Promise<PhotoPickerResult>;
   /** Resolves to `null` when cancelled. */
   pickPdf(): Promise<PickedDocument | null>;
   /** Picks an XLSX or CSV file. Resolves to `null` when cancelled. */

@@ -1,24 +1,32 @@
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { FieldError } from '@/components/common/FieldFrame';
+import { Text } from '@/components/common/Text';
+import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
 import { SPACING } from '@/constants/theme';
-import { type DraftPhoto, listPhotoFiles, MAX_PHOTO_COUNT } from '@/domain/photos';
+import { type DraftPhoto, MAX_PHOTO_COUNT } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { discardFiles } from '@/services/redux/thunks/files';
+import { discardDraftPhotos } from '@/services/redux/thunks/files';
 
+import type { CameraAccessoryRenderer } from './camera/CameraModal';
+import { MarkupEditor } from './markup/MarkupEditor';
 import { PhotoSourceTiles } from './PhotoSourceTiles';
-import { RemovablePhoto } from './RemovablePhoto';
+import { PhotoTile } from './PhotoTile';
+import { PhotoViewer } from './PhotoViewer';
+import { TileRow } from './TileRow';
 
 interface PhotoFieldProps {
   projectId: string;
+  /** May include saved photos, whose files are kept when they are removed. */
   photos: DraftPhoto[];
   /** Takes an updater, because `photos` can change while a new one is being compressed. */
   onChange(updatePhotos: (currentPhotos: DraftPhoto[]) => DraftPhoto[]): void;
   onBusyChange(isBusy: boolean): void;
   error?: string;
-  renderCameraAccessory?(closeCamera: () => void): ReactNode;
+  /** Shown inside the camera, above the shutter, from the first shot on. */
+  renderCameraAccessory?: CameraAccessoryRenderer;
 }
 
 export function PhotoField({
@@ -27,46 +35,84 @@ export function PhotoField({
   onChange,
   onBusyChange,
   error,
+  renderCameraAccessory,
 }: PhotoFieldProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
+  const [viewerIndex, setViewerIndex] = useState<number | null>(null);
+  const [editedPhoto, setEditedPhoto] = useState<DraftPhoto | null>(null);
+  const [lastRemovedKey, setLastRemovedKey] = useState<string | null>(null);
 
   function removePhoto(photo: DraftPhoto): void {
     onChange((currentPhotos) =>
       currentPhotos.filter(({ storageKey }) => storageKey !== photo.storageKey),
     );
-    void dispatch(discardFiles(listPhotoFiles(projectId, [photo])));
+    setLastRemovedKey(photo.storageKey);
+    void dispatch(discardDraftPhotos(projectId, [photo]));
+  }
+
+  function setMarkup(storageKey: string, markupSvgPath: string | null): void {
+    onChange((currentPhotos) =>
+      currentPhotos.map((photo) =>
+        photo.storageKey === storageKey ? { ...photo, markupSvgPath } : photo,
+      ),
+    );
   }
 
   return (
     <View>
-      <View style={styles.grid}>
+      <TileRow>
         {photos.map((photo, index) => (
-          <RemovablePhoto
+          <PhotoTile
             key={photo.storageKey}
             projectId={projectId}
-            fileKey={photo.thumbnailKey}
+            photo={photo}
             label={t('photos.numbered', { number: index + 1 })}
             style={styles.tile}
+            onOpen={() => setViewerIndex(index)}
+            onDraw={() => setEditedPhoto(photo)}
             onRemove={() => removePhoto(photo)}
           />
         ))}
-        {photos.length < MAX_PHOTO_COUNT && (
-          <PhotoSourceTiles
-            projectId={projectId}
-            maxCount={MAX_PHOTO_COUNT - photos.length}
-            tileStyle={styles.tile}
-            onAdd={(addedPhotos) => onChange((currentPhotos) => [...currentPhotos, ...addedPhotos])}
-            onBusyChange={onBusyChange}
-          />
+        <PhotoSourceTiles
+          projectId={projectId}
+          maxCount={MAX_PHOTO_COUNT - photos.length}
+          existingCount={photos.length}
+          tileStyle={styles.tile}
+          onAdd={(addedPhotos) => onChange((currentPhotos) => [...currentPhotos, ...addedPhotos])}
+          onBusyChange={onBusyChange}
+          renderCameraAccessory={renderCameraAccessory}
+        />
+        {photos.length >= MAX_PHOTO_COUNT && (
+          <Text variant="caption" color="secondaryText" style={styles.limitNotice}>
+            {t('photos.limitReached', { max: MAX_PHOTO_COUNT })}
+          </Text>
         )}
-      </View>
+      </TileRow>
+      {/* After a removal, the next photo's remove button moves under the finger. */}
+      {lastRemovedKey !== null && <DoubleTapGuard key={lastRemovedKey} />}
       <FieldError message={error} />
+      {viewerIndex !== null && (
+        <PhotoViewer
+          projectId={projectId}
+          photos={photos}
+          initialIndex={viewerIndex}
+          onClose={() => setViewerIndex(null)}
+        />
+      )}
+      {editedPhoto && (
+        <MarkupEditor
+          projectId={projectId}
+          photo={editedPhoto}
+          onChange={(markupSvgPath) => setMarkup(editedPhoto.storageKey, markupSvgPath)}
+          onClose={() => setEditedPhoto(null)}
+        />
+      )}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  grid: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
   tile: { width: 104, height: 104 },
+  limitNotice: { width: 152, alignSelf: 'center', paddingHorizontal: SPACING.xs },
 });

@@ -1,103 +1,120 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
+import { type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { showErrorToast } from '@/components/common/errorMessages';
-import { Icon, type IconName } from '@/components/common/Icon';
-import { Text } from '@/components/common/Text';
-import { Touchable } from '@/components/common/Touchable';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useSheet } from '@/components/common/useSheet';
-import { COLORS, RADII, SPACING } from '@/constants/theme';
 import type { DraftPhoto } from '@/domain/photos';
-import { useAppDispatch } from '@/services/redux/hooks';
-import { storeDraftPhoto } from '@/services/redux/thunks/files';
 
-import { CameraDeniedSheet } from './CameraDeniedSheet';
-import { CameraModal } from './CameraModal';
+import { AccessDeniedSheet } from './AccessDeniedSheet';
+import { type CameraAccessoryRenderer, CameraModal } from './camera/CameraModal';
+import { PendingTile, SourceTile } from './SourceTile';
+import { useIsLibraryDenied } from './useIsLibraryDenied';
+import { usePhotoQueue } from './usePhotoQueue';
 
 interface PhotoSourceTilesProps {
   projectId: string;
+  /** How many photos the form can still take. */
   maxCount: number;
+  /** How many photos the form has. */
+  existingCount?: number;
   tileStyle: StyleProp<ViewStyle>;
+  /** Called for each photo as soon as it is stored. */
   onAdd(photos: DraftPhoto[]): void;
-  /** Reports whether photos are being compressed, during which the form must not be saved. */
+  /** Reports whether photos are being taken, picked or stored: saving must wait for them. */
   onBusyChange(isBusy: boolean): void;
+  renderCameraAccessory?: CameraAccessoryRenderer;
 }
 
-/** The camera tile and the library tile, as two children of the parent's row. */
+/** A tile per pending photo, the camera tile and the library tile, in the parent's row. */
 export function PhotoSourceTiles({
   projectId,
   maxCount,
+  existingCount = 0,
   tileStyle,
   onAdd,
   onBusyChange,
+  renderCameraAccessory,
 }: PhotoSourceTilesProps): ReactElement {
   const { t } = useTranslation();
-  const dispatch = useAppDispatch();
-  const { camera, pickers } = useAdapters();
-  const [isCameraOpen, setIsCameraOpen] = useState(false);
-  const [deniedSheet, openDeniedSheet] = useSheet();
+  const { camera, device, pickers } = useAdapters();
+  const queue = usePhotoQueue(projectId, onAdd, onBusyChange);
+  const [cameraStatus, setCameraStatus] = useState<'closed' | 'open' | 'denied'>('closed');
+  const [isLibraryDenied, setIsLibraryDenied] = useIsLibraryDenied();
+  const [cameraDeniedSheet, openCameraDeniedSheet] = useSheet();
+  const [libraryDeniedSheet, openLibraryDeniedSheet] = useSheet();
+  const [bothDeniedSheet, openBothDeniedSheet] = useSheet();
+  const photoCount = existingCount + queue.pendingCount;
+  const remainingCount = maxCount - queue.pendingCount;
 
-  const [storePhotos, isStoring] = useAsyncAction(async (uris: string[]) => {
-    onBusyChange(true);
-    const photos: DraftPhoto[] = [];
-    // One at a time, since each decoded image takes tens of megabytes.
-    for (const uri of uris) {
-      await dispatch(storeDraftPhoto(projectId, uri)).then(
-        (photo) => photos.push(photo),
-        showErrorToast,
-      );
+  const [openCamera, isOpeningCamera] = useAsyncAction(async () => {
+    if (await camera.requestPermission()) return setCameraStatus('open');
+    setCameraStatus('denied');
+    if (isLibraryDenied) openBothDeniedSheet();
+    else openCameraDeniedSheet();
+  });
+
+  async function pickPhotos(): Promise<void> {
+    const result = await pickers.pickPhotos(remainingCount);
+    if (result.status === 'picked') {
+      for (const uri of result.uris) queue.enqueuePhoto(uri).catch(showErrorToast);
+      return;
     }
-    if (photos.length > 0) onAdd(photos);
-    onBusyChange(false);
-  });
-  const [pickFromLibrary] = useAsyncAction(async () =>
-    storePhotos(await pickers.pickPhotos(maxCount)),
-  );
-  const [openCamera] = useAsyncAction(async () => {
-    if (await camera.requestPermission()) setIsCameraOpen(true);
-    else openDeniedSheet();
+    setIsLibraryDenied(true);
+    if (cameraStatus === 'denied') openBothDeniedSheet();
+    else openLibraryDeniedSheet();
+  }
+  // The picker closes before it has copied its files, which it may first have to download.
+  const [openLibrary, isPicking] = useAsyncAction(() => queue.runBusyTask(pickPhotos));
+
+  const [openSettings] = useAsyncAction(() => {
+    // The user may lift the library's restriction there too.
+    setIsLibraryDenied(false);
+    return device.openSystemSettings();
   });
 
-  function renderTile(icon: IconName, label: string, onPress: () => void): ReactElement {
-    return (
-      <Touchable onPress={() => onPress()} style={[styles.tile, tileStyle]}>
-        <Icon name={icon} color="primary" />
-        <Text variant="captionMedium" color="primary">
-          {label}
-        </Text>
-      </Touchable>
-    );
-  }
+  const handlers = { take: openCamera, pick: openLibrary, openSettings };
+  const tileProps = {
+    isDisabled: isOpeningCamera || isPicking,
+    style: [tileStyle, photoCount > 1 && styles.narrowTile],
+  };
 
   return (
     <>
-      {isStoring && (
-        <View style={[styles.tile, tileStyle]}>
-          <ActivityIndicator aria-label={t('common.loading')} color={COLORS.primary} />
-        </View>
+      {Array.from({ length: queue.pendingCount }, (_, index) => (
+        <PendingTile key={index} style={tileStyle} />
+      ))}
+      {remainingCount > 0 && (
+        <SourceTile {...tileProps} icon="camera" label={t('photos.camera')} onPress={openCamera} />
       )}
-      {!isStoring && renderTile('camera', t('photos.camera'), openCamera)}
-      {!isStoring && renderTile('image', t('photos.library'), pickFromLibrary)}
-      {isCameraOpen && (
-        <CameraModal
-          onCapture={(uri) => storePhotos([uri])}
-          onClose={() => setIsCameraOpen(false)}
+      {remainingCount > 0 && !isLibraryDenied && (
+        <SourceTile
+          {...tileProps}
+          icon="image"
+          label={t('photos.library')}
+          isLoading={isPicking}
+          onPress={openLibrary}
         />
       )}
-      <CameraDeniedSheet {...deniedSheet} onPickFromLibrary={pickFromLibrary} />
+      {cameraStatus === 'open' && (
+        <CameraModal
+          projectId={projectId}
+          queue={queue}
+          photoCount={photoCount}
+          maxPhotoCount={existingCount + maxCount}
+          renderAccessory={renderCameraAccessory}
+          onClose={() => setCameraStatus('closed')}
+        />
+      )}
+      <AccessDeniedSheet {...cameraDeniedSheet} deniedSource="camera" handlers={handlers} />
+      <AccessDeniedSheet {...libraryDeniedSheet} deniedSource="library" handlers={handlers} />
+      <AccessDeniedSheet {...bothDeniedSheet} deniedSource="both" handlers={handlers} />
     </>
   );
 }
 
 const styles = StyleSheet.create({
-  tile: {
-    alignItems: 'center',
-    justifyContent: 'center',
-    gap: SPACING.xs,
-    borderRadius: RADII.card,
-    backgroundColor: COLORS.primaryTile,
-  },
+  narrowTile: { width: 72 },
 });

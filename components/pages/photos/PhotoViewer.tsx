@@ -1,12 +1,15 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { IconButton } from '@/components/common/IconButton';
 import type { DisplayedPhoto } from '@/domain/photos';
 
 import { FullScreenModal } from './FullScreenModal';
-import { PhotoImage } from './PhotoImage';
+import { HeaderToggle } from './HeaderToggle';
+import { ModalHeader } from './ModalHeader';
+import { useViewSize } from './useViewSize';
+import { PhotoPager } from './viewer/PhotoPager';
+import { ViewerFooter } from './viewer/ViewerFooter';
 
 interface PhotoViewerProps {
   projectId: string;
@@ -17,30 +20,62 @@ interface PhotoViewerProps {
   onClose(): void;
 }
 
+/** Shows photos full screen, for as long as it is mounted. */
 export function PhotoViewer({
   projectId,
   photos,
+  captions,
   initialIndex,
   onClose,
 }: PhotoViewerProps): ReactElement {
   const { t } = useTranslation();
-  const photo = photos[initialIndex];
+  const [viewport, handleLayout] = useViewSize();
+  const [selectedIndex, setSelectedIndex] = useState(initialIndex);
+  const [isMarkupVisible, setIsMarkupVisible] = useState(true);
+  const [isClosing, setIsClosing] = useState(false);
+  const requestClose = (): void => setIsClosing(true);
+  // A colleague can delete photos while the viewer is open.
+  const index = Math.min(selectedIndex, photos.length - 1);
+  const counter = t('photos.counter', { number: index + 1, totalCount: photos.length });
+
   return (
-    <FullScreenModal onRequestClose={onClose}>
-      <IconButton icon="close" color="inverseText" label={t('common.close')} onPress={onClose} />
-      {photo && (
-        <PhotoImage
-          projectId={projectId}
-          photo={photo}
-          size="full"
-          contentFit="contain"
-          style={styles.photo}
-        />
-      )}
+    <FullScreenModal
+      isClosing={isClosing || photos.length === 0}
+      onClosed={onClose}
+      onRequestClose={requestClose}
+    >
+      <ModalHeader title={counter} onClose={requestClose}>
+        {photos[index]?.markupSvgPath ? (
+          <HeaderToggle
+            icon="pen"
+            label={t('photos.markup.title')}
+            isOn={isMarkupVisible}
+            onChange={setIsMarkupVisible}
+          />
+        ) : null}
+      </ModalHeader>
+      <View testID="PhotoViewport" style={styles.viewport} onLayout={handleLayout}>
+        {viewport && (
+          <PhotoPager
+            key={`${viewport.width}x${viewport.height}`}
+            projectId={projectId}
+            photos={photos}
+            index={index}
+            viewport={viewport}
+            isMarkupVisible={isMarkupVisible}
+            onIndexChange={setSelectedIndex}
+          />
+        )}
+      </View>
+      <ViewerFooter
+        caption={captions?.[index]}
+        onPrevious={index > 0 ? () => setSelectedIndex(index - 1) : undefined}
+        onNext={index < photos.length - 1 ? () => setSelectedIndex(index + 1) : undefined}
+      />
     </FullScreenModal>
   );
 }
 
 const styles = StyleSheet.create({
-  photo: { flex: 1, backgroundColor: 'transparent' },
+  viewport: { flex: 1, overflow: 'hidden' },
 });

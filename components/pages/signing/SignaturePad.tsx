@@ -1,21 +1,18 @@
-import { type Dispatch, memo, type ReactElement, type SetStateAction, useMemo } from 'react';
+import { type Dispatch, type ReactElement, type SetStateAction, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { GestureDetector } from 'react-native-gesture-handler';
 import Svg from 'react-native-svg';
 
+import { createStrokeGesture } from '@/components/common/strokeGesture';
+import { StrokeList } from '@/components/common/StrokePath';
 import { Text } from '@/components/common/Text';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
-import { buildStrokePath, extendLastStroke, startStroke, type Stroke } from '@/domain/strokes';
-
-import { SignaturePath } from './SignaturePath';
+import { SIGNATURE_LIMITS } from '@/domain/signatures';
+import type { Stroke } from '@/domain/strokes';
 
 const PAD_HEIGHT = 220;
 const STROKE_WIDTH = 2.5;
-
-const StrokePath = memo(function StrokePath({ stroke }: { stroke: Stroke }): ReactElement {
-  return <SignaturePath path={buildStrokePath(stroke)} strokeWidth={STROKE_WIDTH} />;
-});
 
 interface SignaturePadProps {
   strokes: Stroke[];
@@ -25,15 +22,7 @@ interface SignaturePadProps {
 export function SignaturePad({ strokes, setStrokes }: SignaturePadProps): ReactElement {
   const { t } = useTranslation();
   const gesture = useMemo(
-    () =>
-      Gesture.Pan()
-        .withTestId('signaturePad')
-        .runOnJS(true)
-        // Activates before the sheet's scroll view can take the touch.
-        .minDistance(0)
-        .maxPointers(1)
-        .onBegin(({ x, y }) => setStrokes((current) => startStroke(current, { x, y })))
-        .onUpdate(({ x, y }) => setStrokes((current) => extendLastStroke(current, { x, y }))),
+    () => createStrokeGesture(setStrokes, SIGNATURE_LIMITS).withTestId('signaturePad'),
     [setStrokes],
   );
 
@@ -46,9 +35,7 @@ export function SignaturePad({ strokes, setStrokes }: SignaturePadProps): ReactE
           </Text>
         </View>
         <Svg width="100%" height="100%" style={StyleSheet.absoluteFill}>
-          {strokes.map((stroke, index) => (
-            <StrokePath key={index} stroke={stroke} />
-          ))}
+          <StrokeList strokes={strokes} color={COLORS.primary} strokeWidth={STROKE_WIDTH} />
         </Svg>
       </View>
     </GestureDetector>

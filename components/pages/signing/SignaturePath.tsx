@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { Path } from 'react-native-svg';
 
+import { StrokePath } from '@/components/common/StrokePath';
 import { COLORS } from '@/constants/theme';
 
 interface SignaturePathProps {
@@ -8,15 +8,6 @@ interface SignaturePathProps {
   strokeWidth: number;
 }
 
-export function SignaturePath({ path, strokeWidth }: SignaturePathProps): ReactElement {
-  return (
-    <Path
-      d={path}
-      fill="none"
-      stroke={COLORS.primary}
-      strokeWidth={strokeWidth}
-      strokeLinecap="round"
-      strokeLinejoin="round"
-    />
-  );
+export function SignaturePath(props: SignaturePathProps): ReactElement {
+  return <StrokePath {...props} color={COLORS.primary} />;
 }

@@ -4,6 +4,10 @@ import { launchImageLibraryAsync } from 'expo-image-picker';
 
 import type { PickedDocument, Pickers } from '../pickers';
 
+// iOS never refuses its picker. Android does when a device policy disables the picker or the
+// provider denies the read. Neither has an error code: the message names the Java exception.
+const LIBRARY_DENIAL_PATTERN = /ActivityNotFoundException|SecurityException/;
+
 async function pickDocument(mimeType: string): Promise<PickedDocument | null> {
   const { assets } = await getDocumentAsync({ type: mimeType });
   const asset = assets?.[0];
@@ -20,13 +24,19 @@ async function pickDocument(mimeType: string): Promise<PickedDocument | null> {
 export const pickers: Pickers = {
   // The system photo picker runs in its own process and needs no permission.
   async pickPhotos(maxCount) {
-    const { assets } = await launchImageLibraryAsync({
-      mediaTypes: ['images'],
-      allowsMultipleSelection: maxCount > 1,
-      selectionLimit: maxCount,
-    });
-    // Android's document picker, used where the photo picker is missing, ignores selectionLimit.
-    return (assets ?? []).slice(0, maxCount).map(({ uri }) => uri);
+    try {
+      const { assets } = await launchImageLibraryAsync({
+        mediaTypes: ['images'],
+        allowsMultipleSelection: maxCount > 1,
+        selectionLimit: maxCount,
+        orderedSelection: maxCount > 1,
+      });
+      // Android's document picker, used where the photo picker is missing, ignores selectionLimit.
+      return { status: 'picked', uris: (assets ?? []).slice(0, maxCount).map(({ uri }) => uri) };
+    } catch (error) {
+      if (LIBRARY_DENIAL_PATTERN.test(String(error))) return { status: 'denied' };
+      throw error;
+    }
   },
 
   pickPdf: () => pickDocument('application/pdf'),

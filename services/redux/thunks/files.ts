@@ -1,7 +1,8 @@
-import type { DraftPhoto } from '@/domain/photos';
+import { type DraftPhoto, listPhotoFiles } from '@/domain/photos';
 import { importPhoto } from '@/services/files/photoImport';
 import type { FileReference } from '@/types/sync';
 
+import { selectProjectTables } from '../selectors';
 import type { AppThunk } from '../store';
 
 /** Resolves to the local URI of `file`, after downloading it if necessary. */
@@ -43,5 +44,15 @@ export function discardFiles(files: FileReference[]): AppThunk {
     } catch (error) {
       console.warn(`Cannot cancel ${uploads.length} uploads, whose files are kept`, error);
     }
+  };
+}
+
+/** Deletes the files of `photos`, except those of the photos that are saved. Never rejects. */
+export function discardDraftPhotos(projectId: string, photos: DraftPhoto[]): AppThunk {
+  return (dispatch, getState) => {
+    const savedPhotos = Object.values(selectProjectTables(getState(), projectId).photo);
+    const savedKeys = new Set(savedPhotos.map(({ storageKey }) => storageKey));
+    const unsavedPhotos = photos.filter(({ storageKey }) => !savedKeys.has(storageKey));
+    return dispatch(discardFiles(listPhotoFiles(projectId, unsavedPhotos)));
   };
 }

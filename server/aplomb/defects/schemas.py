@@ -113,7 +113,11 @@ class FixReportRecord(SyncedRecord):
 
 
 class FieldChange(ApiSchema):
-    """A defect's field, by its JSON name, with its JSON values before and after an event."""
+    """A defect's field, by its JSON name, with its JSON values before and after an event.
+
+    Two more names describe an original photo, by its id: `photo` when it is added or removed, and
+    `photoMarkup` when its markup changes.
+    """
 
     field: str
     old_value: str | float | bool | None

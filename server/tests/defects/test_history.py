@@ -1,5 +1,7 @@
 from tests.factories import report_fix
 
+LATER_DEVICE_TIME = "2027-01-09T09:30:00Z"
+
 
 def get_latest_event(project):
     return project.list_records("defect_event")[-1]
@@ -49,3 +51,45 @@ def test_history_keeps_a_superseded_reinspection_with_its_note(project, defect):
 
     event = get_latest_event(project)
     assert (event["kind"], event["note"]) == ("reinspection_superseded", "Coulures")
+
+
+def test_history_omits_a_photo_that_the_defect_was_saved_with(project, defect):
+    project.create_record("photo", defectId=defect["id"], takenAt=defect["createdAt"])
+
+    assert get_latest_event(project)["kind"] == "created"
+
+
+def test_history_records_a_photo_added_later(project, defect):
+    photo = project.create_record("photo", defectId=defect["id"], takenAt=LATER_DEVICE_TIME)
+
+    assert get_latest_event(project)["changes"] == [
+        {"field": "photo", "oldValue": None, "newValue": photo["id"]}
+    ]
+
+
+def test_history_records_a_removed_photo(project, defect):
+    photo = project.create_record("photo", defectId=defect["id"])
+
+    project.push_deletion("photo", photo["id"])
+
+    assert get_latest_event(project)["changes"] == [
+        {"field": "photo", "oldValue": photo["id"], "newValue": None}
+    ]
+
+
+def test_history_records_a_changed_markup_without_its_path(project, defect):
+    photo = project.create_record("photo", defectId=defect["id"])
+
+    project.push_update("photo", photo["id"], markupSvgPath="M0 0L9 9")
+
+    assert get_latest_event(project)["changes"] == [
+        {"field": "photoMarkup", "oldValue": photo["id"], "newValue": photo["id"]}
+    ]
+
+
+def test_history_omits_a_reinspection_photo(project, defect):
+    project.create_record(
+        "photo", defectId=defect["id"], role="reinspect", takenAt=LATER_DEVICE_TIME
+    )
+
+    assert get_latest_event(project)["kind"] == "created"

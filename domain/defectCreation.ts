@@ -23,18 +23,27 @@ export interface DefectDraft extends Pick<
   Defect,
   'title' | 'description' | 'contractorId' | 'priority' | 'severity' | 'dueDate'
 > {
+  translations?: Defect['translations'];
   /** `null` selects the general room of the floor's common areas. */
   roomId: string | null;
   position: PlanPosition | null;
   photos: DraftPhoto[];
 }
 
-/** Returns the general room of the common areas of `floor`, and the changes that create it. */
-function resolveGeneralRoom(
-  tables: ProjectTables,
-  floor: Floor,
+export interface DefectContext {
+  tables: ProjectTables;
+  project: Project;
+  floor: Floor;
+}
+
+/** Without `roomId`, returns the general room of `floor` and the changes that create it. */
+export function resolveRoom(
+  { tables, floor }: DefectContext,
+  roomId: string | null,
   language: Language,
 ): { roomId: string; changes: RecordChange[] } {
+  if (roomId) return { roomId, changes: [] };
+
   const changes: RecordChange[] = [];
   let unitId = findCommonAreas(tables, floor.id)?.id;
   if (!unitId) {
@@ -57,21 +66,14 @@ function resolveGeneralRoom(
   return { roomId: roomChange.entityId, changes: [...changes, roomChange] };
 }
 
-export interface DefectContext {
-  tables: ProjectTables;
-  project: Project;
-  floor: Floor;
-}
-
 export function buildDefectCreation(
-  { tables, project, floor }: DefectContext,
+  context: DefectContext,
   draft: DefectDraft,
   language: Language,
 ): RecordChange[] {
+  const { tables, project } = context;
   const { position, photos, ...fields } = draft;
-  const { roomId, changes } = draft.roomId
-    ? { roomId: draft.roomId, changes: [] }
-    : resolveGeneralRoom(tables, floor, language);
+  const { roomId, changes } = resolveRoom(context, draft.roomId, language);
   const defectChange = buildCreation(
     'defect',
     project.id,

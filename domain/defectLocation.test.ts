@@ -1,6 +1,6 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { findInitialUnit, isLocationComplete, resolveLocation } from './defectLocation';
+import { findInitialUnit, findLocationError, resolveLocation } from './defectLocation';
 
 /** An apartment and common areas upstairs, and a position on the plan of a basement without units. */
 function createBuilding() {
@@ -45,16 +45,46 @@ describe('resolveLocation', () => {
   });
 });
 
-describe('isLocationComplete', () => {
-  it('requires a room in an apartment', () => {
-    const { tables, upperFloor: floor, apartment: unit } = createBuilding();
+describe('findLocationError', () => {
+  const EMPTY_DRAFT = { unitId: null, roomId: null, position: null };
 
-    expect(isLocationComplete(tables, { floor, unit, room: undefined })).toBe(false);
+  it('requires a unit on a floor with apartments', () => {
+    const { tables, upperFloor } = createBuilding();
+
+    expect(findLocationError(tables, EMPTY_DRAFT, upperFloor)).toBe('unitRequired');
+  });
+
+  it('requires no unit on a floor without apartments', () => {
+    const { tables, basement } = createBuilding();
+
+    expect(findLocationError(tables, EMPTY_DRAFT, basement)).toBeUndefined();
+  });
+
+  it('requires a room in an apartment', () => {
+    const { tables, upperFloor, apartment } = createBuilding();
+    const draft = { ...EMPTY_DRAFT, unitId: apartment.id };
+
+    expect(findLocationError(tables, draft, upperFloor)).toBe('roomRequired');
   });
 
   it('requires no room in the common areas of a floor with apartments', () => {
-    const { tables, upperFloor: floor, commonAreas: unit } = createBuilding();
+    const { tables, upperFloor, commonAreas } = createBuilding();
+    const draft = { ...EMPTY_DRAFT, unitId: commonAreas.id };
 
-    expect(isLocationComplete(tables, { floor, unit, room: undefined })).toBe(true);
+    expect(findLocationError(tables, draft, upperFloor)).toBeUndefined();
+  });
+
+  it('reports a deleted room of the common areas instead of using the default room', () => {
+    const { tables, upperFloor, commonAreas } = createBuilding();
+    const draft = { ...EMPTY_DRAFT, unitId: commonAreas.id, roomId: 'deleted-id' };
+
+    expect(findLocationError(tables, draft, upperFloor)).toBe('roomDeleted');
+  });
+
+  it('reports a deleted unit', () => {
+    const { tables, basement } = createBuilding();
+    const draft = { ...EMPTY_DRAFT, unitId: 'deleted-id' };
+
+    expect(findLocationError(tables, draft, basement)).toBe('unitDeleted');
   });
 });

@@ -3,7 +3,7 @@ import type { Floor, PlanPosition, ProjectTables, Room, Unit } from '@/types/rec
 import { findCommonAreas, listUnits } from './building';
 import { findRecord } from './projectTables';
 
-/** What the form knows of a new defect's location. */
+/** What the form knows of a defect's location. */
 export interface LocationDraft {
   unitId: string | null;
   roomId: string | null;
@@ -15,6 +15,8 @@ export interface DefectLocation {
   unit: Unit | undefined;
   room: Room | undefined;
 }
+
+export type LocationError = 'unitRequired' | 'roomRequired' | 'unitDeleted' | 'roomDeleted';
 
 function findPlanFloor(tables: ProjectTables, position: PlanPosition | null): Floor | undefined {
   return findRecord(tables.floor, findRecord(tables.plan, position?.planId)?.floorId);
@@ -55,12 +57,20 @@ export function resolveLocation(
   };
 }
 
+export function hasApartments(tables: ProjectTables, floor: Floor): boolean {
+  return listUnits(tables, floor.id).some(({ kind }) => kind === 'apartment');
+}
+
 /** Only common areas have a default room: a guess could put a defect in a neighbour's report. */
-export function isLocationComplete(
+export function findLocationError(
   tables: ProjectTables,
-  { floor, unit, room }: DefectLocation,
-): boolean {
-  if (room) return true;
-  const candidateUnits = unit ? [unit] : listUnits(tables, floor.id);
-  return candidateUnits.every(({ kind }) => kind === 'floor');
+  draft: LocationDraft,
+  defaultFloor: Floor,
+): LocationError | undefined {
+  const { floor, unit, room } = resolveLocation(tables, draft, defaultFloor);
+  if (room) return undefined;
+  if (draft.unitId && !unit) return 'unitDeleted';
+  if (draft.roomId) return 'roomDeleted';
+  if (unit) return unit.kind === 'apartment' ? 'roomRequired' : undefined;
+  return hasApartments(tables, floor) ? 'unitRequired' : undefined;
 }

@@ -1,5 +1,5 @@
-import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
-import { ScrollView, type ScrollViewProps, StyleSheet, View } from 'react-native';
+import type { PropsWithChildren, ReactElement, ReactNode, Ref } from 'react';
+import { ScrollView, type ScrollViewProps, StyleSheet, View, type ViewProps } from 'react-native';
 
 import { COLORS, SIZES, SPACING } from '@/constants/theme';
 
@@ -14,17 +14,28 @@ interface ChipProps {
   label: string;
   onPress(): void;
   isSelected?: boolean;
+  /** `radio` for one of several exclusive choices. */
+  selectionRole?: 'checkbox' | 'radio';
   leading?: ReactNode;
+  onLayout?: ViewProps['onLayout'];
 }
 
-/** A check box when `isSelected` is given, else a button. */
-export function Chip({ label, onPress, isSelected, leading }: ChipProps): ReactElement {
+/** Has `selectionRole` when `isSelected` is given, and is a button otherwise. */
+export function Chip({
+  label,
+  onPress,
+  isSelected,
+  selectionRole = 'checkbox',
+  leading,
+  onLayout,
+}: ChipProps): ReactElement {
   return (
     <Touchable
-      role={isSelected === undefined ? 'button' : 'checkbox'}
+      role={isSelected === undefined ? 'button' : selectionRole}
       aria-checked={isSelected}
       hitSlop={HIT_SLOP}
       onPress={() => onPress()}
+      onLayout={onLayout}
       style={[styles.chip, isSelected && styles.selectedChip]}
     >
       {leading}
@@ -96,7 +107,7 @@ export function SelectChip({ label, onPress, clearAction }: SelectChipProps): Re
 }
 
 /** One line of chips that scrolls across the screen margins. */
-export function ChipRow(props: ScrollViewProps): ReactElement {
+export function ChipRow(props: ScrollViewProps & { ref?: Ref<ScrollView> }): ReactElement {
   return (
     <ScrollView
       horizontal

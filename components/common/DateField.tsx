@@ -8,7 +8,7 @@ import { Calendar } from './Calendar';
 import { Chip, ChipRow } from './Chip';
 import { LinkButton } from './LinkButton';
 import { SelectField } from './SelectField';
-import { Sheet } from './Sheet';
+import { Sheet, type SheetState } from './Sheet';
 import { useSheet } from './useSheet';
 
 const SUGGESTED_DAY_COUNTS = [7, 14, 30];
@@ -25,11 +25,6 @@ export function DateField({ label, value, onChange, error }: DateFieldProps): Re
   const { t } = useTranslation();
   const [sheet, openSheet] = useSheet();
 
-  function selectDate(isoDate: string | null): void {
-    sheet.onClose();
-    onChange(isoDate);
-  }
-
   return (
     <>
       <SelectField
@@ -40,21 +35,47 @@ export function DateField({ label, value, onChange, error }: DateFieldProps): Re
         error={error}
         onPress={openSheet}
       />
-      <Sheet {...sheet} title={label}>
-        <ChipRow>
-          {SUGGESTED_DAY_COUNTS.map((dayCount) => (
-            <Chip
-              key={dayCount}
-              label={t('common.inDays', { count: dayCount })}
-              onPress={() => selectDate(formatIsoDate(addDays(new Date(), dayCount)))}
-            />
-          ))}
-        </ChipRow>
-        <Calendar value={value} onSelect={selectDate} />
-        {value ? (
-          <LinkButton label={t('common.clearDate')} onPress={() => selectDate(null)} />
-        ) : null}
-      </Sheet>
+      <DateSheet {...sheet} title={label} value={value} onSelect={onChange} />
     </>
+  );
+}
+
+interface DateSheetProps extends SheetState {
+  title: string;
+  /** An ISO date without a time. */
+  value: string | null;
+  onSelect(isoDate: string | null): void;
+  /** Whether it offers to remove the date. Defaults to whether there is a `value`. */
+  canClear?: boolean;
+}
+
+/** A sheet that picks a date and closes. */
+export function DateSheet({
+  value,
+  onSelect,
+  canClear = Boolean(value),
+  ...sheetProps
+}: DateSheetProps): ReactElement {
+  const { t } = useTranslation();
+
+  function selectDate(isoDate: string | null): void {
+    sheetProps.onClose();
+    onSelect(isoDate);
+  }
+
+  return (
+    <Sheet {...sheetProps}>
+      <ChipRow>
+        {SUGGESTED_DAY_COUNTS.map((dayCount) => (
+          <Chip
+            key={dayCount}
+            label={t('common.inDays', { count: dayCount })}
+            onPress={() => selectDate(formatIsoDate(addDays(new Date(), dayCount)))}
+          />
+        ))}
+      </ChipRow>
+      <Calendar value={value} onSelect={selectDate} />
+      {canClear && <LinkButton label={t('common.clearDate')} onPress={() => selectDate(null)} />}
+    </Sheet>
   );
 }

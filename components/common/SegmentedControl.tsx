@@ -15,6 +15,8 @@ interface SegmentedControlProps<Value> {
   value: Value;
   onChange(value: NoInfer<Value>): void;
   isDisabled?: boolean;
+  /** Takes the width of its labels, for a control that shares a row. */
+  isCompact?: boolean;
 }
 
 export function SegmentedControl<Value extends string>({
@@ -23,6 +25,7 @@ export function SegmentedControl<Value extends string>({
   value,
   onChange,
   isDisabled = false,
+  isCompact = false,
 }: SegmentedControlProps<Value>): ReactElement {
   return (
     <View role="radiogroup" aria-label={label} style={styles.track}>
@@ -36,7 +39,11 @@ export function SegmentedControl<Value extends string>({
             disabled={isDisabled}
             hitSlop={TRACK_PADDING}
             onPress={() => onChange(option.value)}
-            style={[styles.segment, isSelected && styles.selectedSegment]}
+            style={[
+              styles.segment,
+              isCompact ? styles.compactSegment : styles.expandedSegment,
+              isSelected && styles.selectedSegment,
+            ]}
           >
             <Text
               variant={isSelected ? 'label' : 'body'}
@@ -61,11 +68,11 @@ const styles = StyleSheet.create({
     backgroundColor: COLORS.divider,
   },
   segment: {
-    flex: 1,
     justifyContent: 'center',
-    paddingHorizontal: SPACING.xs,
     borderRadius: RADII.card - TRACK_PADDING,
   },
+  expandedSegment: { flex: 1, paddingHorizontal: SPACING.xs },
+  compactSegment: { minWidth: 84, paddingHorizontal: SPACING.sm },
   selectedSegment: { ...SHADOWS.raised, backgroundColor: COLORS.surface },
   label: { textAlign: 'center' },
 });

@@ -1,134 +1,160 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 
-import { DateField } from '@/components/common/DateField';
-import { getFieldError, getTextFieldProps } from '@/components/common/forms';
-import { OptionField } from '@/components/common/OptionField';
-import { SectionHeader } from '@/components/common/SectionHeader';
+import { Banner } from '@/components/common/Banner';
+import { getFieldError } from '@/components/common/forms';
 import { SegmentedControl } from '@/components/common/SegmentedControl';
-import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { PhotoField } from '@/components/pages/photos/PhotoField';
-import { SPACING } from '@/constants/theme';
-import { listContractors } from '@/domain/contractors';
+import { findCommonAreas } from '@/domain/building';
 import type { DefectContext } from '@/domain/defectCreation';
-import { type LocationDraft, resolveLocation } from '@/domain/defectLocation';
-import { getContractorLabel, getFloorLabel, getUnitLabel } from '@/domain/labels';
+import { type DefectFormValues, listAddedPhotos } from '@/domain/defectEditing';
+import { findLocationError, resolveLocation } from '@/domain/defectLocation';
+import { formatDefectNumber } from '@/domain/defects';
+import { getFloorLabel, getUnitLabel } from '@/domain/labels';
 import { listPhotoFiles } from '@/domain/photos';
+import { findRecord } from '@/domain/projectTables';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { discardFiles } from '@/services/redux/thunks/files';
 import type { PositionPickerResult } from '@/types/navigation';
 import type { Defect } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
-import { LocationField } from './LocationField';
+import { CameraTitleChips } from './CameraTitleChips';
+import { ContractorField } from './ContractorField';
+import { DetailFields } from './DetailFields';
+import { LocationBar } from './LocationBar';
 import { PositionField } from './PositionField';
+import { TitleField } from './TitleField';
 import { useDefectForm } from './useDefectForm';
+import { useTitlePicker } from './useTitlePicker';
 
-const PRIORITIES: Defect['priority'][] = ['low', 'medium', 'high'];
 const SEVERITIES: Defect['severity'][] = ['minor', 'major'];
 
 interface DefectFormProps {
   /** Its floor applies while the form has neither a unit nor a position. */
   context: DefectContext;
-  initialLocation: LocationDraft;
+  initialValues: DefectFormValues;
+  /** The defect to edit. Once it is deleted, the form saves a new one. */
+  defectId: string | undefined;
   pickerResult: PositionPickerResult | undefined;
+  /** Adds "Save and next", and receives the location of the saved defect. */
+  onNext?(unitId: string | undefined, roomId: string | undefined): void;
 }
 
 export function DefectForm({
   context,
-  initialLocation,
+  initialValues,
+  defectId,
   pickerResult,
+  onNext,
 }: DefectFormProps): ReactElement {
   const { tables, project } = context;
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(project.id);
   const language = useLanguage();
   const dispatch = useAppDispatch();
-  const form = useDefectForm(context, initialLocation);
+  const defect = findRecord(tables.defect, defectId);
+  const isDeleted = defectId !== undefined && !defect;
+  const [form, setFields] = useDefectForm(context, initialValues, defect);
   const [isPhotoBusy, setIsPhotoBusy] = useState(false);
-  const { values, setFieldValue } = form;
+  const [hasCameraChips, setHasCameraChips] = useState(false);
+  const { values } = form;
   const location = resolveLocation(tables, values, context.floor);
-  const { floor, unit } = location;
-  const contractorOptions = listContractors(tables).map((contractor) => ({
-    value: contractor.id,
-    label: getContractorLabel(contractor),
-  }));
+  const { floor, unit, room } = location;
+  const titlePicker = useTitlePicker(tables, room, values, setFields);
 
-  return (
-    <FormScreen
-      title={t('defects.new')}
-      subtitle={joinParts([unit && getUnitLabel(unit, language), getFloorLabel(floor, language)])}
-      form={form}
-      isBusy={isPhotoBusy}
-      isReadOnly={isReadOnly}
-      onDiscard={() => dispatch(discardFiles(listPhotoFiles(project.id, values.photos)))}
+  const locationBar = (
+    <LocationBar
+      location={location}
+      onChange={(unitId, roomId) => setFields({ unitId, roomId })}
+      // With a `roomId`, the error is a deletion, which shows without waiting for a submit.
+      error={
+        form.submitCount > 0 || values.roomId
+          ? findLocationError(tables, values, context.floor)
+          : undefined
+      }
     >
-      <PhotoField
-        projectId={project.id}
-        photos={values.photos}
-        onChange={(updatePhotos) =>
-          form.setValues((draft) => ({ ...draft, photos: updatePhotos(draft.photos) }))
-        }
-        onBusyChange={setIsPhotoBusy}
-        error={getFieldError(form, 'photos')}
-      />
-      <TextField label={t('defects.fields.title')} {...getTextFieldProps(form, 'title')} />
-      <OptionField
-        label={t('defects.fields.contractor')}
-        options={[...contractorOptions, { value: null, label: t('defects.unassigned') }]}
-        value={values.contractorId}
-        onChange={(contractorId) => setFieldValue('contractorId', contractorId)}
-      />
-      <View style={styles.row}>
-        <View style={styles.location}>
-          <LocationField
-            location={location}
-            onChange={(unitId, roomId) => form.setValues((draft) => ({ ...draft, unitId, roomId }))}
-            error={getFieldError(form, 'roomId')}
-          />
-        </View>
-        <View style={styles.dueDate}>
-          <DateField
-            label={t('defects.fields.dueDate')}
-            value={values.dueDate}
-            onChange={(dueDate) => setFieldValue('dueDate', dueDate)}
-          />
-        </View>
-      </View>
-      <SectionHeader title={t('defects.fields.priority')} />
-      <SegmentedControl
-        label={t('defects.fields.priority')}
-        options={PRIORITIES.map((value) => ({ value, label: t(`defects.priorities.${value}`) }))}
-        value={values.priority}
-        onChange={(priority) => setFieldValue('priority', priority)}
-      />
-      <PositionField
-        location={location}
-        position={values.position}
-        pickerResult={pickerResult}
-        onChange={(position) => setFieldValue('position', position)}
-      />
-      <SectionHeader title={t('defects.fields.severity')} />
       <SegmentedControl
         label={t('defects.fields.severity')}
         options={SEVERITIES.map((value) => ({ value, label: t(`defects.severities.${value}`) }))}
         value={values.severity}
-        onChange={(severity) => setFieldValue('severity', severity)}
+        onChange={(severity) => setFields({ severity })}
+        isCompact
       />
-      <TextField
-        label={t('defects.fields.description')}
-        multiline
-        {...getTextFieldProps(form, 'description')}
+    </LocationBar>
+  );
+
+  function renderCameraChips(closeCamera: () => void): ReactElement {
+    return (
+      <CameraTitleChips
+        picker={titlePicker}
+        closeCamera={closeCamera}
+        onVisibilityChange={setHasCameraChips}
+      />
+    );
+  }
+
+  return (
+    <FormScreen
+      title={
+        defect
+          ? t('defectForm.editTitle', { number: formatDefectNumber(defect) })
+          : t('defects.new')
+      }
+      subtitle={joinParts([unit && getUnitLabel(unit, language), getFloorLabel(floor, language)])}
+      form={form}
+      pinnedContent={locationBar}
+      isBusy={isPhotoBusy}
+      isReadOnly={isReadOnly}
+      saveLabel={isDeleted ? t('defectForm.deleted.save') : undefined}
+      nextAction={
+        onNext && {
+          label: t('defectForm.saveAndNext'),
+          onSaved: () => onNext((unit ?? findCommonAreas(tables, floor.id))?.id, room?.id),
+        }
+      }
+      onDiscard={() => dispatch(discardFiles(listPhotoFiles(project.id, listAddedPhotos(form))))}
+    >
+      {isDeleted && (
+        <Banner
+          tone="warning"
+          icon="warning"
+          title={t('defectForm.deleted.title')}
+          message={t('defectForm.deleted.message')}
+        />
+      )}
+      <PhotoField
+        projectId={project.id}
+        photos={values.photos}
+        onChange={(updatePhotos) => form.setFieldValue('photos', updatePhotos)}
+        onBusyChange={setIsPhotoBusy}
+        error={getFieldError(form, 'photos')}
+        renderCameraAccessory={values.title.trim() === '' ? renderCameraChips : undefined}
+      />
+      <TitleField
+        title={values.title}
+        picker={titlePicker}
+        hasChips={!hasCameraChips}
+        error={getFieldError(form, 'title')}
+      />
+      <ContractorField
+        projectId={project.id}
+        contractorId={values.contractorId}
+        titlePicker={titlePicker}
+        setFields={setFields}
+      />
+      {defect?.status === 'fix_reported' && (
+        <Banner tone="warning" icon="info" message={t('defectForm.contractor.reopening')} />
+      )}
+      <DetailFields form={form} />
+      <PositionField
+        location={location}
+        position={values.position}
+        pickerResult={pickerResult}
+        onChange={(position) => setFields({ position })}
       />
     </FormScreen>
   );
 }
-
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', gap: SPACING.sm },
-  location: { flex: 6 },
-  dueDate: { flex: 5 },
-});

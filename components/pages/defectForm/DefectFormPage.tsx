@@ -1,30 +1,31 @@
 import { type ReactElement, useState } from 'react';
 
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
-import { findInitialUnit, findLocationFloor, type LocationDraft } from '@/domain/defectLocation';
+import { listFloors } from '@/domain/building';
+import { findLocationFloor } from '@/domain/defectLocation';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
 import { DefectForm } from './DefectForm';
+import { useInitialValues } from './useInitialValues';
 
 export function DefectFormPage(params: StackParams['DefectForm']): ReactElement {
-  const { projectId, unitId, roomId = null, position = null, pickerResult } = params;
+  const { projectId, defectId, sourceDefectId, pickerResult } = params;
   const tables = useProjectTables(projectId);
   const project = tables.project[projectId];
-  const [initialLocation] = useState<LocationDraft>(() => ({
-    unitId: findInitialUnit(tables, unitId, position)?.id ?? null,
-    roomId,
-    position,
-  }));
-  // In state, so that the form stays open when a colleague deletes its unit.
-  const [floor] = useState(() => findLocationFloor(tables, initialLocation));
+  const { formKey, initialValues, startNextDefect } = useInitialValues(params);
+  // Any floor will do for a draft that is restored after a colleague deleted its unit or defect.
+  const [floor] = useState(() => findLocationFloor(tables, initialValues) ?? listFloors(tables)[0]);
 
   if (!project || !floor) return <MissingRecordScreen />;
   return (
     <DefectForm
+      key={formKey}
       context={{ tables, project, floor }}
-      initialLocation={initialLocation}
+      initialValues={initialValues}
+      defectId={defectId}
       pickerResult={pickerResult}
+      onNext={defectId || sourceDefectId ? undefined : startNextDefect}
     />
   );
 }

@@ -5,6 +5,8 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { PositionCard } from '@/components/pages/defects/PositionCard';
 import { PositionPrompt } from '@/components/pages/defects/PositionPrompt';
 import type { DefectLocation } from '@/domain/defectLocation';
+import { findDisplayedPosition } from '@/domain/planPositions';
+import { useProjectTables } from '@/services/redux/hooks';
 import type { PositionPickerResult } from '@/types/navigation';
 import type { PlanPosition } from '@/types/records';
 
@@ -23,17 +25,23 @@ export function PositionField({
 }: PositionFieldProps): ReactElement {
   const { id: floorId, projectId } = floor;
   const navigation = useStackNavigation();
+  const tables = useProjectTables(projectId);
 
   const reportChange = useEffectEvent(onChange);
   useEffect(() => {
-    if (pickerResult) reportChange(pickerResult.position);
-  }, [pickerResult]);
+    if (!pickerResult) return;
+    reportChange(pickerResult.position);
+    // The params are stored with the draft, whose position the result would replace on restore.
+    navigation.setParams({ pickerResult: undefined });
+  }, [navigation, pickerResult]);
 
   function openPicker(): void {
     Keyboard.dismiss();
     navigation.navigate('PositionPicker', { projectId, floorId, unitId: unit?.id, position });
   }
 
-  if (!position) return <PositionPrompt projectId={projectId} onPress={openPicker} />;
+  if (!position || !findDisplayedPosition(tables, position)) {
+    return <PositionPrompt projectId={projectId} onPress={openPicker} />;
+  }
   return <PositionCard projectId={projectId} position={position} onPress={openPicker} />;
 }

@@ -1,58 +1,62 @@
 import { useFormik } from 'formik';
 import { useTranslation } from 'react-i18next';
-import { array, object, string } from 'yup';
 
-import { createRequiredTextSchema, createTextSchema, type Form } from '@/components/common/forms';
+import type { Form } from '@/components/common/forms';
 import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
-import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
-import { buildDefectCreation, type DefectContext, type DefectDraft } from '@/domain/defectCreation';
-import { isLocationComplete, type LocationDraft, resolveLocation } from '@/domain/defectLocation';
+import { buildDefectCreation, type DefectContext } from '@/domain/defectCreation';
+import { buildDefectEdit, type DefectFormValues, listAddedPhotos } from '@/domain/defectEditing';
+import { resolveLocation } from '@/domain/defectLocation';
+import { formatDefectNumber } from '@/domain/defects';
 import { listPhotoFiles } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { saveChanges } from '@/services/redux/thunks/records';
+import { saveFormChanges } from '@/services/redux/thunks/records';
+import type { Defect } from '@/types/records';
+import type { RecordChange } from '@/types/sync';
 import { trimValues } from '@/utils/text';
 
-type DefectFormValues = DefectDraft & LocationDraft;
+import { createDefectSchema } from './defectValidation';
 
+export type SetDefectFields = (fields: Partial<DefectFormValues>) => void;
+
+function getCreatedDefect(changes: RecordChange[]): Defect {
+  return changes.find(({ entity }) => entity === 'defect')?.optimisticRecord as Defect;
+}
+
+/** The submit updates `editedDefect`, or without one creates a defect. */
 export function useDefectForm(
   context: DefectContext,
-  initialLocation: LocationDraft,
-): Form<DefectFormValues> {
+  initialValues: DefectFormValues,
+  editedDefect: Defect | undefined,
+): [Form<DefectFormValues>, SetDefectFields] {
   const { tables, project } = context;
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
 
-  return useFormik<DefectFormValues>({
-    initialValues: {
-      photos: [],
-      title: '',
-      description: '',
-      contractorId: null,
-      priority: 'medium',
-      severity: 'minor',
-      dueDate: null,
-      ...initialLocation,
-    },
-    validationSchema: object({
-      photos: array().min(1, t('photos.required')),
-      title: createRequiredTextSchema(FIELD_LIMITS.DefectFields.title),
-      description: createTextSchema(FIELD_LIMITS.DefectFields.description),
-      roomId: string()
-        .nullable()
-        .test({
-          message: t('defects.location.required'),
-          test: (_roomId, { parent }) =>
-            isLocationComplete(tables, resolveLocation(tables, parent, context.floor)),
-        }),
-    }),
-    async onSubmit({ unitId, ...values }) {
-      const { floor, room } = resolveLocation(tables, { ...values, unitId }, context.floor);
-      const draft = { ...trimValues(values), roomId: room?.id ?? null };
-      const changes = buildDefectCreation({ tables, project, floor }, draft, language);
-      await dispatch(saveChanges(changes, listPhotoFiles(project.id, draft.photos)));
-      showToast('success', t('defects.saved'));
+  // Edits compare with `form.initialValues`, which a restored draft replaces.
+  const form: Form<DefectFormValues> = useFormik({
+    initialValues,
+    validationSchema: () => createDefectSchema(context, form.initialValues, editedDefect),
+    async onSubmit(values) {
+      const { floor } = resolveLocation(tables, values, context.floor);
+      const edit = { initialValues: form.initialValues, values };
+      const { unitId, isContractorManual, ...draft } = trimValues(values);
+      const changes = editedDefect
+        ? buildDefectEdit({ ...context, floor }, editedDefect, edit, language)
+        : buildDefectCreation({ ...context, floor }, draft, language);
+      await dispatch(saveFormChanges(changes, listPhotoFiles(project.id, listAddedPhotos(edit))));
+
+      const number = formatDefectNumber(editedDefect ?? getCreatedDefect(changes));
+      showToast('success', t('defectForm.saved', { number }));
     },
   });
+
+  // `form.setValues` would drop a photo that was added since the last render.
+  function setFields(fields: Partial<DefectFormValues>): void {
+    for (const [name, value] of Object.entries(fields)) void form.setFieldValue(name, value, false);
+    void form.validateForm({ ...form.values, ...fields });
+  }
+
+  return [form, setFields];
 }

@@ -5,11 +5,10 @@ import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { buildChange } from '@/domain/changes';
+import { NO_POSITION } from '@/domain/defectEditing';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
 import type { Defect, PlanPosition } from '@/types/records';
-
-const NO_POSITION = { planId: null, x: null, y: null };
 
 /** Saves the position of `defect`, or without one returns it to the form. Then the picker closes. */
 export function usePositionSubmission(

@@ -1,0 +1,46 @@
+import { type ReactElement, type ReactNode, useState } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+
+import { Icon } from '@/components/common/Icon';
+import { Text } from '@/components/common/Text';
+import { TextField } from '@/components/common/TextField';
+import { SPACING } from '@/constants/theme';
+
+const MIN_WINDOW_FRACTION = 0.8;
+
+interface SheetSearchProps {
+  label: string;
+  renderResults(query: string): ReactNode;
+}
+
+/** A sheet's search field and results. It stays tall, so that the field holds still while typing. */
+export function SheetSearch({ label, renderResults }: SheetSearchProps): ReactElement {
+  const { height } = useWindowDimensions();
+  const [query, setQuery] = useState('');
+  return (
+    <View style={[styles.content, { minHeight: height * MIN_WINDOW_FRACTION }]}>
+      <TextField
+        label={label}
+        value={query}
+        autoCorrect={false}
+        returnKeyType="search"
+        onChangeText={setQuery}
+      />
+      {renderResults(query.trim())}
+    </View>
+  );
+}
+
+export function NoSearchResult({ message }: { message: string }): ReactElement {
+  return (
+    <View style={styles.noResult}>
+      <Icon name="search" size={32} color="secondaryText" />
+      <Text color="secondaryText">{message}</Text>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  content: { gap: SPACING.md },
+  noResult: { alignItems: 'center', gap: SPACING.sm, paddingVertical: SPACING.lg },
+});

@@ -1,0 +1,89 @@
+import { addDays } from 'date-fns/addDays';
+
+import type { Defect, PlanPosition, ProjectTables } from '@/types/records';
+import { formatIsoDate } from '@/utils/dates';
+
+import { listRooms } from './building';
+import { isConfirmed } from './changes';
+import type { DefectFormValues } from './defectEditing';
+import { findInitialUnit } from './defectLocation';
+
+const DEFAULT_DUE_DAY_COUNT = 14;
+
+/** What the screen that opens the form knows of a new defect's location. */
+export interface RequestedLocation {
+  unitId?: string;
+  roomId?: string;
+  position?: PlanPosition;
+}
+
+function compareByCreation(left: Defect, right: Defect): number {
+  return Date.parse(left.createdAt) - Date.parse(right.createdAt) || left.number - right.number;
+}
+
+/** `isPullIncomplete` tells that the server has further pages after the last one pulled. */
+export function findLastOwnDefect(
+  tables: ProjectTables,
+  userId: string | undefined,
+  { isPullIncomplete = false } = {},
+): Defect | undefined {
+  const authorIdsByDefectId = new Map<string, string | null>();
+  for (const event of Object.values(tables.defect_event)) {
+    if (event.kind === 'created') authorIdsByDefectId.set(event.defectId, event.userId);
+  }
+
+  function isOwn(defect: Defect): boolean {
+    if (authorIdsByDefectId.has(defect.id)) return authorIdsByDefectId.get(defect.id) === userId;
+    // A push's reply confirms an own defect before the pull brings its event. A colleague's defect
+    // lacks its event only between two pages of a pull.
+    return !isConfirmed(defect) || !isPullIncomplete;
+  }
+
+  let lastDefect: Defect | undefined;
+  for (const defect of Object.values(tables.defect).filter(isOwn)) {
+    if (!lastDefect || compareByCreation(defect, lastDefect) > 0) lastDefect = defect;
+  }
+  return lastDefect;
+}
+
+function getDefaultDueDate(now: Date, carriedDate?: string | null): string {
+  if (carriedDate && carriedDate >= formatIsoDate(now)) return carriedDate;
+  return formatIsoDate(addDays(now, DEFAULT_DUE_DAY_COUNT));
+}
+
+/** `lastDefect` comes from `findLastOwnDefect`. Without a requested unit, no room is guessed. */
+export function getNewDefectValues(
+  tables: ProjectTables,
+  requestedLocation: RequestedLocation,
+  lastDefect: Defect | undefined,
+  now: Date,
+): DefectFormValues {
+  const { unitId, roomId, position = null } = requestedLocation;
+  const unit = findInitialUnit(tables, unitId, position);
+  const rooms = unit ? listRooms(tables, unit.id) : [];
+  const room = rooms.find(({ id }) => id === (roomId ?? lastDefect?.roomId)) ?? rooms.at(0);
+
+  return {
+    photos: [],
+    title: '',
+    translations: null,
+    description: '',
+    contractorId: null,
+    isContractorManual: false,
+    priority: lastDefect?.priority ?? 'medium',
+    severity: 'minor',
+    dueDate: getDefaultDueDate(now, lastDefect?.dueDate),
+    unitId: unit?.id ?? null,
+    roomId: room?.id ?? null,
+    position,
+  };
+}
+
+/** Returns the values that record a defect again, from the `sourceValues` of that defect. */
+export function getRecurrenceValues(
+  sourceValues: DefectFormValues,
+  description: string,
+  now: Date,
+): DefectFormValues {
+  return { ...sourceValues, photos: [], description, dueDate: getDefaultDueDate(now) };
+}

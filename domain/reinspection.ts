@@ -1,4 +1,4 @@
-import type { DefectStatus } from '@/types/records';
+import type { DefectStatus, FixReport, ProjectTables } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
 import { buildChange } from './changes';
@@ -14,6 +14,13 @@ export interface ReinspectionResult {
 /** Returns the defects whose fix awaits re-inspection, sorted by location. */
 export function listReportedFixes(defects: DefectDetails[]): DefectDetails[] {
   return defects.filter(({ defect }) => defect.status === 'fix_reported').sort(compareByLocation);
+}
+
+/** Newest first. */
+export function listFixReports(tables: ProjectTables, defectId: string): FixReport[] {
+  return Object.values(tables.fix_report)
+    .filter((fixReport) => fixReport.defectId === defectId)
+    .sort((left, right) => right.rowVersion - left.rowVersion);
 }
 
 export function buildReinspectionChanges(

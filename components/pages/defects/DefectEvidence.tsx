@@ -3,93 +3,49 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
-import { Card } from '@/components/common/Card';
-import { StoredImage } from '@/components/common/StoredImage';
 import { Text } from '@/components/common/Text';
-import { useOpenPlan } from '@/components/pages/plans/useOpenPlan';
-import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { SPACING } from '@/constants/theme';
 import { type DefectDetails, sortPhotosForComparison } from '@/domain/defectDetails';
-import { getPosition } from '@/domain/defects';
-import { formatDate } from '@/utils/dates';
 
-import { DefectMarker } from './DefectMarker';
-import { DefectStatusLine } from './DefectStatusLine';
-import { PositionCard } from './PositionCard';
-import { useDefectTexts } from './useDefectTexts';
+import { DefectOverview } from './DefectOverview';
+import { DefectPhoto, getPhotoCaption } from './DefectPhoto';
+import { QuotedNote } from './QuotedNote';
 
-const CAPTION_KEYS = {
-  initial: 'defects.foundOn',
-  fix: 'defects.reportedOn',
-  reinspect: 'defects.checkedOn',
-} as const;
+// The original and the fix. The other photos are downloaded in full only when they are opened.
+const FULL_SIZE_COUNT = 2;
 
-/** A defect with its photos, the contractor's note and its position. */
+/** A defect with its original photo beside that of the latest fix, and the contractor's note. */
 export function DefectEvidence({ details }: { details: DefectDetails }): ReactElement {
   const { t } = useTranslation();
-  const texts = useDefectTexts(details);
   const { defect, latestFixReport } = details;
-  const openPlan = useOpenPlan(defect.projectId);
   const photos = sortPhotosForComparison(details);
-  const position = getPosition(defect);
 
   return (
-    <>
-      <Card>
-        <View style={styles.header}>
-          <DefectMarker defect={defect} />
-          <View style={styles.titles}>
-            <Text variant="heading">{texts.title}</Text>
-            <Text variant="caption" color="secondaryText">
-              {texts.locationAndCompany}
+    <DefectOverview details={details}>
+      <View style={styles.photos}>
+        {photos.map((photo, index) => (
+          <View key={photo.id} style={photos.length === 1 ? styles.fullColumn : styles.halfColumn}>
+            <DefectPhoto
+              photo={photo}
+              viewerPhotos={photos}
+              size={index < FULL_SIZE_COUNT ? 'full' : 'thumbnail'}
+              style={styles.photo}
+            />
+            <Text aria-hidden variant="caption" color="secondaryText">
+              {getPhotoCaption(photo, t)}
             </Text>
-            <DefectStatusLine defect={defect} />
           </View>
-        </View>
-        {defect.description ? <Text>{defect.description}</Text> : null}
-        <View style={styles.photos}>
-          {photos.map((photo) => {
-            const caption = t(CAPTION_KEYS[photo.role], { date: formatDate(photo.takenAt) });
-            return (
-              <View
-                key={photo.id}
-                style={photos.length === 1 ? styles.fullColumn : styles.halfColumn}
-              >
-                <StoredImage
-                  projectId={defect.projectId}
-                  fileKey={photo.storageKey}
-                  thumbnailKey={photo.thumbnailKey}
-                  label={caption}
-                  style={styles.photo}
-                />
-                <Text aria-hidden variant="caption" color="secondaryText">
-                  {caption}
-                </Text>
-              </View>
-            );
-          })}
-        </View>
-        {latestFixReport?.note ? (
-          <Text style={styles.note}>{t('defects.quote', { text: latestFixReport.note })}</Text>
-        ) : null}
-        {defect.status === 'noncompliant' && defect.reinspectionNote ? (
-          <Banner tone="error" icon="closeCircle" message={defect.reinspectionNote} />
-        ) : null}
-      </Card>
-      {position && (
-        <PositionCard
-          projectId={defect.projectId}
-          position={position}
-          defect={defect}
-          onPress={(plan) => openPlan(plan, defect.id)}
-        />
-      )}
-    </>
+        ))}
+      </View>
+      <QuotedNote text={latestFixReport?.note} />
+      {defect.status === 'noncompliant' && defect.reinspectionNote ? (
+        <Banner tone="error" icon="closeCircle" message={defect.reinspectionNote} />
+      ) : null}
+    </DefectOverview>
   );
 }
 
 const styles = StyleSheet.create({
-  header: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm, marginLeft: -SPACING.xs },
-  titles: { flex: 1, gap: 2 },
   photos: {
     flexDirection: 'row',
     flexWrap: 'wrap',
@@ -99,10 +55,4 @@ const styles = StyleSheet.create({
   fullColumn: { width: '100%' },
   halfColumn: { width: '48.8%' },
   photo: { height: 208, marginBottom: 6 },
-  note: {
-    padding: SPACING.md,
-    overflow: 'hidden',
-    borderRadius: RADII.photo,
-    backgroundColor: COLORS.background,
-  },
 });

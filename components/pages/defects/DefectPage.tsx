@@ -1,10 +1,10 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { Button } from '@/components/common/Button';
-import { ListCard } from '@/components/common/ListCard';
-import { ListRow } from '@/components/common/ListRow';
+import { showErrorToast } from '@/components/common/errorMessages';
+import { IconButton } from '@/components/common/IconButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
+import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
@@ -12,24 +12,51 @@ import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectSyncStatus } from '@/components/pages/sync/DefectSyncStatus';
-import { formatDefectNumber, isOpen } from '@/domain/defects';
+import type { DefectDetails } from '@/domain/defectDetails';
+import { formatDefectNumber } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
-import { useDefectDetails, useIsReadOnly } from '@/services/redux/hooks';
+import { useAppDispatch, useDefectDetails, useIsReadOnly } from '@/services/redux/hooks';
+import { deleteDefect } from '@/services/redux/thunks/defectDeletion';
 import type { StackParams } from '@/types/navigation';
-import { formatDate } from '@/utils/dates';
 
-import { DefectEvidence } from './DefectEvidence';
+import { DefectFooter } from './DefectFooter';
+import { DefectOverview } from './DefectOverview';
+import { DeleteDefectButton } from './DeleteDefectButton';
+import { FieldsCard } from './FieldsCard';
+import { FixesSection } from './FixesSection';
+import { HistorySection } from './HistorySection';
+import { OriginalPhotos } from './OriginalPhotos';
 import { PositionPrompt } from './PositionPrompt';
+import { ReinspectionSection } from './ReinspectionSection';
 
 export function DefectPage({ projectId, defectId }: StackParams['Defect']): ReactElement {
   const { t } = useTranslation();
+  const dispatch = useAppDispatch();
   const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
-  const details = useDefectDetails(projectId).find(({ defect }) => defect.id === defectId);
+  // Shown until the screen has closed, so that it does not announce a missing record.
+  const [deletedDetails, setDeletedDetails] = useState<DefectDetails>();
+  const details =
+    useDefectDetails(projectId).find(({ defect }) => defect.id === defectId) ?? deletedDetails;
   if (!details) return <MissingRecordScreen />;
 
   const { defect, floor, unit } = details;
+  const number = formatDefectNumber(defect);
+
+  async function deleteAndLeave(): Promise<void> {
+    if (deletedDetails) return;
+    setDeletedDetails(details);
+    try {
+      await dispatch(deleteDefect(defect));
+      showToast('success', t('defectScreen.deletion.done', { number }));
+      if (navigation.isFocused()) navigation.goBack();
+      else setDeletedDetails(undefined);
+    } catch (error) {
+      setDeletedDetails(undefined);
+      showErrorToast(error);
+    }
+  }
 
   function openPositionPicker(): void {
     const location = { floorId: floor?.id, unitId: unit?.id };
@@ -40,50 +67,33 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
     <Screen
       header={
         <Header
-          title={t('defects.numbered', { number: formatDefectNumber(defect) })}
+          title={t('defects.numbered', { number })}
           subtitle={floor && getFloorLabel(floor, language)}
-        />
-      }
-      footer={
-        isReadOnly ? (
-          <ReadOnlyNotice />
-        ) : (
-          isOpen(defect) && (
-            <Button
-              icon="clipboardCheck"
-              label={t('reinspection.start')}
-              isExpanded
-              onPress={() => navigation.navigate('Reinspection', { projectId, defectId })}
+        >
+          {!isReadOnly && <DeleteDefectButton defect={defect} onDelete={deleteAndLeave} />}
+          {!isReadOnly && (
+            <IconButton
+              icon="edit"
+              label={t('defectScreen.edit')}
+              onPress={() => navigation.navigate('DefectForm', { projectId, defectId })}
             />
-          )
-        )
+          )}
+        </Header>
       }
+      footer={isReadOnly ? <ReadOnlyNotice /> : <DefectFooter details={details} />}
     >
       <ScrollContent>
         <DefectSyncStatus details={details} />
-        <DefectEvidence details={details} />
+        <DefectOverview details={details}>
+          <OriginalPhotos details={details} />
+        </DefectOverview>
         {defect.planId === null && (
           <PositionPrompt projectId={projectId} onPress={openPositionPicker} />
         )}
-        <ListCard>
-          {defect.dueDate ? (
-            <ListRow
-              icon="calendar"
-              title={t('defects.fields.dueDate')}
-              value={formatDate(defect.dueDate)}
-            />
-          ) : null}
-          <ListRow
-            icon="clock"
-            title={t('defects.fields.priority')}
-            value={t(`defects.priorities.${defect.priority}`)}
-          />
-          <ListRow
-            icon="error"
-            title={t('defects.fields.severity')}
-            value={t(`defects.severities.${defect.severity}`)}
-          />
-        </ListCard>
+        <FieldsCard details={details} />
+        <FixesSection details={details} />
+        <ReinspectionSection details={details} />
+        <HistorySection defect={defect} />
       </ScrollContent>
     </Screen>
   );

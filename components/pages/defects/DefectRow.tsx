@@ -3,10 +3,10 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/common/Icon';
-import { StoredImage } from '@/components/common/StoredImage';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { PhotoImage } from '@/components/pages/photos/PhotoImage';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
 import { isOpen } from '@/domain/defects';
@@ -94,9 +94,10 @@ const SummaryContent = memo(function SummaryContent({
     <>
       <View style={styles.thumbnail}>
         {photo && (
-          <StoredImage
+          <PhotoImage
             projectId={defect.projectId}
-            fileKey={photo.thumbnailKey}
+            photo={photo}
+            size="thumbnail"
             style={styles.thumbnail}
           />
         )}

@@ -1,28 +1,29 @@
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { parseISO } from 'date-fns/parseISO';
+import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Text } from '@/components/common/Text';
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
 import { TONES } from '@/constants/theme';
-import { isAwaitingFix, isOverdue } from '@/domain/defects';
+import { hasOpenDispute, isAwaitingFix, isOverdue } from '@/domain/defects';
 import type { Defect } from '@/types/records';
 import { formatDate, formatIsoDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
+/** Returns by how many days `defect` is overdue, in words, or `null` if it is not. */
+export function describeDelay(defect: Defect, t: TFunction): string | null {
+  const now = new Date();
+  if (!defect.dueDate || !isOverdue(defect, formatIsoDate(now))) return null;
+  return t('defects.overdueBy', { count: differenceInCalendarDays(now, parseISO(defect.dueDate)) });
+}
+
 /** The status in words, with the due date or the delay. */
 export function DefectStatusLine({ defect }: { defect: Defect }): ReactElement {
   const { t } = useTranslation();
-  const now = new Date();
-  const isLate = isOverdue(defect, formatIsoDate(now));
-  const isEmphasized = defect.status !== 'open' || isLate;
-
-  function describeDueDate(dueDate: string): string {
-    return isLate
-      ? t('defects.overdueBy', { count: differenceInCalendarDays(now, parseISO(dueDate)) })
-      : t('defects.dueOn', { date: formatDate(dueDate) });
-  }
+  const delay = describeDelay(defect, t);
+  const isEmphasized = defect.status !== 'open' || defect.isDisputed || delay !== null;
 
   return (
     <Text
@@ -33,7 +34,10 @@ export function DefectStatusLine({ defect }: { defect: Defect }): ReactElement {
     >
       {joinParts([
         t(`defects.statuses.${defect.status}`),
-        isAwaitingFix(defect) && defect.dueDate && describeDueDate(defect.dueDate),
+        hasOpenDispute(defect) && t('defectScreen.disputed'),
+        isAwaitingFix(defect) &&
+          defect.dueDate &&
+          (delay ?? t('defects.dueOn', { date: formatDate(defect.dueDate) })),
       ])}
     </Text>
   );

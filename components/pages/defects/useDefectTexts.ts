@@ -17,6 +17,9 @@ export function useDefectTexts({ defect, unit, room, contractor }: DefectDetails
   return {
     title: getDefectTitle(defect, language),
     contractor: contractor ? getContractorLabel(contractor) : t('defects.unassigned'),
-    locationAndCompany: joinParts([getLocationLabel(unit, room, language), contractor?.company]),
+    locationAndCompany: joinParts([
+      getLocationLabel(unit, room, language),
+      contractor?.company ?? t('defects.unassigned'),
+    ]),
   };
 }

@@ -1,0 +1,71 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { ListCard } from '@/components/common/ListCard';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { Text } from '@/components/common/Text';
+import { SPACING } from '@/constants/theme';
+import type { DefectDetails } from '@/domain/defectDetails';
+import { listFixReports } from '@/domain/reinspection';
+import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
+import { createRecordLookup } from '@/services/redux/thunks/defectHistory';
+import { formatDate, formatTime } from '@/utils/dates';
+import { joinParts } from '@/utils/text';
+
+import { DefectPhoto } from './DefectPhoto';
+import { QuotedNote } from './QuotedNote';
+
+/** Every fix that a contractor reported, newest first. */
+export function FixesSection({ details }: { details: DefectDetails }): ReactElement | null {
+  const { t } = useTranslation();
+  const dispatch = useAppDispatch();
+  const { defect, photos } = details;
+  const fixReports = listFixReports(useProjectTables(defect.projectId), defect.id);
+  if (fixReports.length === 0) return null;
+
+  const findRecord = dispatch(createRecordLookup(defect.projectId));
+  return (
+    <>
+      <SectionHeader title={t('defectScreen.fixes', { count: fixReports.length })} />
+      <ListCard>
+        {fixReports.map(({ id, contractorId, photoId, note, submittedAt }) => {
+          const photo = photos.find((candidate) => candidate.id === photoId);
+          return (
+            <View key={id} style={styles.fix}>
+              <View style={styles.header}>
+                {photo && (
+                  <DefectPhoto
+                    photo={photo}
+                    viewerPhotos={photos}
+                    size="thumbnail"
+                    style={styles.photo}
+                  />
+                )}
+                <View style={styles.texts}>
+                  <Text variant="heading" numberOfLines={3}>
+                    {findRecord('contractor', contractorId)?.company}
+                  </Text>
+                  <Text variant="caption" color="secondaryText">
+                    {joinParts([
+                      t('defects.reportedOn', { date: formatDate(submittedAt) }),
+                      formatTime(submittedAt),
+                    ])}
+                  </Text>
+                </View>
+              </View>
+              <QuotedNote text={note} />
+            </View>
+          );
+        })}
+      </ListCard>
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  fix: { gap: SPACING.md, paddingVertical: SPACING.lg },
+  header: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md },
+  photo: { width: 76, height: 76 },
+  texts: { flex: 1, gap: 2 },
+});

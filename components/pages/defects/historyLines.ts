@@ -1,0 +1,133 @@
+import type { ParseKeys, TFunction } from 'i18next';
+
+import { type FieldChange, findFieldChange, type HistoryEntry } from '@/domain/defectHistory';
+import type { RecordLookup } from '@/domain/defectHistoryQueue';
+import { getLocationLabel } from '@/domain/labels';
+import type { Defect, Language } from '@/types/records';
+import { formatDate } from '@/utils/dates';
+
+export interface ValueLine {
+  label: string;
+  oldText: string;
+  newText: string;
+}
+
+export interface HistoryLines {
+  values: ValueLine[];
+  /** The changes that have no value to show. */
+  sentences: string[];
+}
+
+interface TextContext {
+  t: TFunction;
+  language: Language;
+  findRecord: RecordLookup;
+}
+
+/** The fields whose old and new values are shown, in that order. */
+const LABEL_KEYS = {
+  title: 'defects.fields.title',
+  roomId: 'defects.fields.location',
+  contractorId: 'defects.fields.contractor',
+  status: 'defectScreen.fields.status',
+  dueDate: 'defects.fields.dueDate',
+  priority: 'defects.fields.priority',
+  severity: 'defects.fields.severity',
+  description: 'defects.fields.description',
+} as const satisfies Partial<Record<keyof Defect, ParseKeys>>;
+
+type ValueField = keyof typeof LABEL_KEYS;
+
+function formatValue(
+  field: ValueField,
+  value: FieldChange['newValue'],
+  { t, language, findRecord }: TextContext,
+): string {
+  const text = String(value ?? '');
+  switch (field) {
+    case 'title':
+    case 'description':
+      return text || t('defectScreen.history.empty');
+    case 'roomId': {
+      const room = findRecord('room', text);
+      const unit = room && findRecord('unit', room.unitId);
+      return getLocationLabel(unit, room, language) || t('reports.deletedScope');
+    }
+    case 'contractorId':
+      if (!text) return t('defects.unassigned');
+      return findRecord('contractor', text)?.company ?? t('reports.deletedScope');
+    case 'status':
+      return t(`defects.statuses.${text as Defect['status']}`);
+    case 'dueDate':
+      return text ? formatDate(text) : t('defectScreen.noDueDate');
+    case 'priority':
+      return t(`defects.priorities.${text as Defect['priority']}`);
+    case 'severity':
+      return t(`defects.severities.${text as Defect['severity']}`);
+  }
+}
+
+function listValueLines(entry: HistoryEntry, context: TextContext): ValueLine[] {
+  return (Object.keys(LABEL_KEYS) as ValueField[]).flatMap((field) => {
+    const change = findFieldChange(entry, field);
+    // Every other kind names the status in its heading.
+    if (!change || (field === 'status' && entry.kind !== 'updated')) return [];
+    return {
+      label: context.t(LABEL_KEYS[field]),
+      oldText: formatValue(field, change.oldValue, context),
+      newText: formatValue(field, change.newValue, context),
+    };
+  });
+}
+
+function describePositionChange(entry: HistoryEntry, t: TFunction): string | false {
+  const change = entry.changes.find(({ field }) => ['planId', 'x', 'y'].includes(field));
+  if (!change) return false;
+  if (change.oldValue === null) return t('defectScreen.history.positionAdded');
+  if (change.newValue === null) return t('defectScreen.history.positionRemoved');
+  return t('defectScreen.history.positionMoved');
+}
+
+function describePhotoChanges({ changes }: HistoryEntry, t: TFunction): (string | false)[] {
+  const photoChanges = changes.filter(({ field }) => field === 'photo');
+  const addedCount = photoChanges.filter(({ oldValue }) => oldValue === null).length;
+  const removedCount = photoChanges.length - addedCount;
+  const markupCount = changes.filter(({ field }) => field === 'photoMarkup').length;
+  return [
+    addedCount > 0 && t('defectScreen.history.photosAdded', { count: addedCount }),
+    removedCount > 0 && t('defectScreen.history.photosRemoved', { count: removedCount }),
+    markupCount > 0 && t('defectScreen.history.markupChanged', { count: markupCount }),
+  ];
+}
+
+function describeDispute(entry: HistoryEntry, t: TFunction): string | false {
+  const change = findFieldChange(entry, 'isDisputed');
+  if (!change) return false;
+  return t(`defectScreen.history.${change.newValue ? 'disputeStarted' : 'disputeEnded'}`);
+}
+
+function describeResult(entry: HistoryEntry, t: TFunction): string | false {
+  if (entry.kind === 'reinspection_superseded') {
+    const wasCompliant = findFieldChange(entry, 'status')?.oldValue === 'compliant';
+    return t(`defectScreen.history.${wasCompliant ? 'alreadyCompliant' : 'newerFix'}`);
+  }
+  const reason = findFieldChange(entry, 'closureReason')?.newValue;
+  return (
+    (reason === 'accepted_as_is' || reason === 'duplicate') &&
+    t(`defectScreen.closureReasons.${reason}`)
+  );
+}
+
+/** Puts the changes of `entry` in the user's words. A field that has no wording is omitted. */
+export function describeHistoryEntry(entry: HistoryEntry, context: TextContext): HistoryLines {
+  const { t } = context;
+  return {
+    values: listValueLines(entry, context),
+    sentences: [
+      describeResult(entry, t),
+      describeDispute(entry, t),
+      describePositionChange(entry, t),
+      ...describePhotoChanges(entry, t),
+    ].filter((sentence) => sentence !== false),
+  };
+}

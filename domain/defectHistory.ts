@@ -1,0 +1,103 @@
+import type { Schemas } from '@/types/api';
+import type { Defect, RecordOf } from '@/types/records';
+
+export type DefectEvent = RecordOf<'defect_event'>;
+export type FieldChange = Schemas['FieldChange'];
+
+export interface HistoryEntry {
+  id: string;
+  /** `compliant` and `noncompliant` are the updates that hold a re-inspection result. */
+  kind: DefectEvent['kind'] | 'compliant' | 'noncompliant';
+  actorName: string;
+  /** `null` for a queued edit, since the server sets its time. */
+  occurredAt: string | null;
+  changes: FieldChange[];
+  note: string;
+  /** Set while the change is in this device's queue. */
+  queueStatus?: 'pending' | 'failed';
+}
+
+const REINSPECTION_FIELDS = ['reinspectionNote', 'reviewedFixReportId', 'closureReason'];
+const PHOTO_FIELDS = ['photo', 'photoMarkup'];
+const MERGE_INTERVAL_MS = 60_000;
+
+export function findFieldChange({ changes }: HistoryEntry, field: string): FieldChange | undefined {
+  return changes.find((change) => change.field === field);
+}
+
+/** An event omits a status or a note that repeats the previous one, so both are carried along. */
+function identifyReinspections(entries: HistoryEntry[]): HistoryEntry[] {
+  let isCompliant = false;
+  let note = '';
+  return entries.map((entry) => {
+    if (entry.kind !== 'updated') return entry;
+    const status = findFieldChange(entry, 'status')?.newValue;
+    isCompliant ||= status === 'compliant';
+    note = String(findFieldChange(entry, 'reinspectionNote')?.newValue ?? note);
+
+    const isReinspection =
+      status === 'compliant' ||
+      status === 'noncompliant' ||
+      entry.changes.some(({ field }) => REINSPECTION_FIELDS.includes(field));
+    if (!isReinspection) return entry;
+    return { ...entry, kind: isCompliant ? 'compliant' : 'noncompliant', note };
+  });
+}
+
+function getTimeMs({ occurredAt }: HistoryEntry): number {
+  return occurredAt === null ? 0 : Date.parse(occurredAt);
+}
+
+function canMergeEntries(previous: HistoryEntry, entry: HistoryEntry): boolean {
+  return (
+    previous.kind === 'updated' &&
+    entry.kind === 'updated' &&
+    entry.changes.every(({ field }) => PHOTO_FIELDS.includes(field)) &&
+    entry.actorName === previous.actorName &&
+    entry.queueStatus === previous.queueStatus &&
+    getTimeMs(entry) - getTimeMs(previous) < MERGE_INTERVAL_MS
+  );
+}
+
+/** One save of the edit form gives an event for the fields and then one for each photo. */
+function mergePhotoEntries(entries: HistoryEntry[]): HistoryEntry[] {
+  const mergedEntries: HistoryEntry[] = [];
+  for (const entry of entries) {
+    const previous = mergedEntries.at(-1);
+    if (previous && canMergeEntries(previous, entry)) {
+      previous.changes = [...previous.changes, ...entry.changes];
+    } else {
+      mergedEntries.push({ ...entry });
+    }
+  }
+  return mergedEntries;
+}
+
+/**
+ * Returns the history of `defect`, newest first, from the project's `events` and the
+ * `queuedEntries` of `listQueuedEntries`.
+ */
+export function buildDefectHistory(
+  defect: Defect,
+  events: DefectEvent[],
+  queuedEntries: HistoryEntry[],
+): HistoryEntry[] {
+  const entries: HistoryEntry[] = [
+    ...events
+      .filter(({ defectId }) => defectId === defect.id)
+      .sort((left, right) => left.rowVersion - right.rowVersion),
+    ...queuedEntries,
+  ];
+  // The creation's event arrives one pull after the defect, and has the time of the sync.
+  const creation: HistoryEntry = {
+    id: defect.id,
+    kind: 'created',
+    actorName: '',
+    changes: [],
+    note: '',
+    ...entries.find(({ kind }) => kind === 'created'),
+    occurredAt: defect.createdAt,
+  };
+  const laterEntries = entries.filter(({ kind }) => kind !== 'created');
+  return [creation, ...mergePhotoEntries(identifyReinspections(laterEntries))].reverse();
+}

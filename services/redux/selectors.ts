@@ -1,8 +1,9 @@
 import { createSelector } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 
-import { listDefectDetails } from '@/domain/defectDetails';
+import { type DefectDetails, listDefectDetails } from '@/domain/defectDetails';
 import { createEmptyTables } from '@/domain/projectTables';
-import type { ProjectTables } from '@/types/records';
+import type { Defect, ProjectTables } from '@/types/records';
 
 import type { RootState } from './store';
 
@@ -19,4 +20,26 @@ export const selectProjects = createSelector([(state: RootState) => state.record
     .sort((left, right) => Date.parse(right.createdAt) - Date.parse(left.createdAt)),
 );
 
-export const selectDefectDetails = createSelector([selectProjectTables], listDefectDetails);
+const detailsByDefect = new WeakMap<Defect, DefectDetails>();
+
+function reuseEqualDetails(details: DefectDetails): DefectDetails {
+  const cachedDetails = detailsByDefect.get(details.defect);
+  if (
+    cachedDetails &&
+    cachedDetails.room === details.room &&
+    cachedDetails.unit === details.unit &&
+    cachedDetails.floor === details.floor &&
+    cachedDetails.contractor === details.contractor &&
+    cachedDetails.latestFixReport === details.latestFixReport &&
+    shallowEqual(cachedDetails.photos, details.photos)
+  ) {
+    return cachedDetails;
+  }
+  detailsByDefect.set(details.defect, details);
+  return details;
+}
+
+/** An item keeps its identity until one of its records changes, so rows can be memoised. */
+export const selectDefectDetails = createSelector([selectProjectTables], (tables) =>
+  listDefectDetails(tables).map(reuseEqualDetails),
+);

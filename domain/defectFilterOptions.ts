@@ -1,0 +1,91 @@
+import { i18n } from '@/locales';
+import type { Language, ProjectTables } from '@/types/records';
+import { joinParts } from '@/utils/text';
+
+import { listFloors, listUnits } from './building';
+import { listContractors } from './contractors';
+import { type DefectFilter, FILTER_FIELDS, type FilterField } from './defectFilters';
+import { getFloorLabel, getUnitLabel } from './labels';
+import { DEFECT_STATUSES } from './planFilters';
+
+export const DEFECT_PRIORITIES = ['high', 'medium', 'low'] as const;
+
+interface FilterOption {
+  value: string;
+  label: string;
+  description?: string;
+}
+
+function listUnitOptions(tables: ProjectTables, language: Language): FilterOption[] {
+  return listFloors(tables).flatMap((floor) => {
+    const floorLabel = getFloorLabel(floor, language);
+    return listUnits(tables, floor.id).map((unit) =>
+      // The common areas of all floors have the same label.
+      unit.kind === 'floor'
+        ? { value: unit.id, label: joinParts([getUnitLabel(unit, language), floorLabel]) }
+        : { value: unit.id, label: unit.label, description: floorLabel },
+    );
+  });
+}
+
+/** Returns the values that `field` can take, named in `language`. */
+export function listFilterOptions(
+  tables: ProjectTables,
+  field: FilterField,
+  language: Language,
+): FilterOption[] {
+  const t = i18n.getFixedT(language);
+  switch (field) {
+    case 'status':
+      return DEFECT_STATUSES.map((value) => ({ value, label: t(`defects.statuses.${value}`) }));
+    case 'contractor':
+      return listContractors(tables).map(({ id, company, cfcCode }) => ({
+        value: id,
+        label: company,
+        description: t('planViewer.filter.cfcCode', { code: cfcCode }),
+      }));
+    case 'floor':
+      return listFloors(tables).map((floor) => ({
+        value: floor.id,
+        label: getFloorLabel(floor, language),
+      }));
+    case 'unit':
+      return listUnitOptions(tables, language);
+    case 'priority':
+      return DEFECT_PRIORITIES.map((value) => ({ value, label: t(`defects.priorities.${value}`) }));
+  }
+}
+
+export function listSelectedLabels(
+  tables: ProjectTables,
+  filter: DefectFilter,
+  field: FilterField,
+  language: Language,
+): string[] {
+  const selectedValues: string[] = filter[field];
+  if (selectedValues.length === 0) return [];
+  return listFilterOptions(tables, field, language)
+    .filter(({ value }) => selectedValues.includes(value))
+    .map(({ label }) => label);
+}
+
+/** Returns one text in `language` for each active criterion of `filter`, and one for `query`. */
+export function describeFilter(
+  tables: ProjectTables,
+  filter: DefectFilter,
+  query: string,
+  language: Language,
+): string[] {
+  const t = i18n.getFixedT(language);
+  const fieldTexts = FILTER_FIELDS.filter((field) => filter[field].length > 0).map((field) =>
+    t('defectList.criterion', {
+      name: t(`defectList.fields.${field}`),
+      value: listSelectedLabels(tables, filter, field, language).join(', '),
+    }),
+  );
+  const flagTexts = filter.flags.map((flag) => t(`defectList.flags.${flag}`));
+  const queryTexts = query.trim()
+    ? [t('defectList.search.criterion', { query: query.trim() })]
+    : [];
+  return [...fieldTexts, ...flagTexts, ...queryTexts];
+}

@@ -1,0 +1,108 @@
+import type { TFunction } from 'i18next';
+
+import type { DefectDetails } from '@/domain/defectDetails';
+import { formatDefectNumber, hasOpenDispute, isOverdue } from '@/domain/defects';
+import { getDefectTitle, getFloorLabel, getRoomName, getUnitLabel } from '@/domain/labels';
+import { getMarkupStrokeWidth, sanitizeMarkup } from '@/domain/photoMarkup';
+import type { Language, Photo } from '@/types/records';
+import { formatDate } from '@/utils/dates';
+import { encodeDataUri, escapeHtml } from '@/utils/html';
+import { joinParts } from '@/utils/text';
+
+import { findListedPhoto, type Thumbnails } from './defectListThumbnails';
+
+const COLUMNS = ['number', 'photo', 'defect', 'location', 'contractor', 'status'] as const;
+
+type Column = (typeof COLUMNS)[number];
+
+export interface TableContext {
+  language: Language;
+  /** Translates into `language`. */
+  t: TFunction;
+  /** An ISO date. */
+  today: string;
+  /** `null` omits the photo column. */
+  thumbnails: Thumbnails | null;
+}
+
+/** Escapes `text`. Returns an empty string when there is none. */
+export function renderParagraph(text: string | false | null | undefined, className = ''): string {
+  return text ? `<p class="${className}">${escapeHtml(text)}</p>` : '';
+}
+
+function renderMarkup(photo: Photo): string {
+  const path = sanitizeMarkup(photo.markupSvgPath);
+  if (!path) return '';
+  return `<svg viewBox="0 0 ${photo.width} ${photo.height}"><path d="${path}" stroke-width="${getMarkupStrokeWidth(photo)}"/></svg>`;
+}
+
+function renderThumbnail(details: DefectDetails, { t, thumbnails }: TableContext): string {
+  const photo = findListedPhoto(details);
+  const bytes = photo && thumbnails?.get(photo.id);
+  const content = bytes
+    ? `<img alt="" src="${encodeDataUri(bytes, 'image/jpeg')}">${renderMarkup(photo)}`
+    : renderParagraph(t('defectList.pdf.unavailablePhoto'), 'secondary');
+  return `<div class="thumbnail">${content}</div>`;
+}
+
+// Each cell is readable without its column header, which iOS prints on the first page only.
+const CELL_RENDERERS: Record<Column, (details: DefectDetails, context: TableContext) => string[]> =
+  {
+    number: ({ defect }) => [
+      `<div class="marker">${renderParagraph(formatDefectNumber(defect))}</div>`,
+    ],
+    photo: (details, context) => [renderThumbnail(details, context)],
+    defect: ({ defect }, { t, language }) => [
+      renderParagraph(getDefectTitle(defect, language), 'title'),
+      renderParagraph(defect.description),
+      renderParagraph(
+        joinParts([
+          t(`reportPdf.severities.${defect.severity}`),
+          t(`reportPdf.priorities.${defect.priority}`),
+        ]),
+        defect.severity === 'major' ? 'alert' : 'secondary',
+      ),
+    ],
+    location: ({ floor, unit, room }, { language }) => [
+      renderParagraph(unit && getUnitLabel(unit, language), 'emphasis'),
+      renderParagraph(room && getRoomName(room, language)),
+      renderParagraph(floor && getFloorLabel(floor, language), 'secondary'),
+    ],
+    contractor: ({ contractor }, { t }) => [
+      renderParagraph(contractor?.company),
+      renderParagraph(
+        contractor
+          ? t('planViewer.filter.cfcCode', { code: contractor.cfcCode })
+          : t('defects.unassigned'),
+        'secondary',
+      ),
+    ],
+    status: ({ defect }, { t, today }) => [
+      renderParagraph(t(`defects.statuses.${defect.status}`), 'status'),
+      renderParagraph(
+        defect.dueDate && t('defectList.pdf.dueDate', { date: formatDate(defect.dueDate) }),
+      ),
+      renderParagraph(isOverdue(defect, today) && t('defectList.pdf.overdue'), 'alert'),
+      renderParagraph(hasOpenDispute(defect) && t('defectList.pdf.disputed'), 'emphasis'),
+    ],
+  };
+
+function listColumns({ thumbnails }: TableContext): Column[] {
+  return COLUMNS.filter((column) => column !== 'photo' || thumbnails !== null);
+}
+
+export function renderHeaderRow(context: TableContext): string {
+  const cells = listColumns(context).map(
+    (column) =>
+      `<th class="${column}-column">${escapeHtml(context.t(`defectList.pdf.columns.${column}`))}</th>`,
+  );
+  return `<tr>${cells.join('')}</tr>`;
+}
+
+export function renderDefectRow(details: DefectDetails, context: TableContext): string {
+  const cells = listColumns(context).map(
+    (column) =>
+      `<td class="${column}-column">${CELL_RENDERERS[column](details, context).join('')}</td>`,
+  );
+  return `<tr class="${details.defect.status}">${cells.join('')}</tr>`;
+}

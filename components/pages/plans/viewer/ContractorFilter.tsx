@@ -1,14 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
-import { Button } from '@/components/common/Button';
 import { SelectChip } from '@/components/common/Chip';
-import { CheckboxRow } from '@/components/common/RadioRow';
-import { Sheet } from '@/components/common/Sheet';
-import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
 import { useSheet } from '@/components/common/useSheet';
+import {
+  DefectFilterOption,
+  DefectFilterSheet,
+} from '@/components/pages/defectList/DefectFilterSheet';
 import { listContractorOptions, type PlanFilter } from '@/domain/planFilters';
 import { useProjectTables } from '@/services/redux/hooks';
 import { toggleItem } from '@/utils/collections';
@@ -27,7 +26,6 @@ export function ContractorFilter({ projectId, filterState }: ContractorFilterPro
   const [sheet, openSheet] = useSheet();
   const options = listContractorOptions(useProjectTables(projectId), placedDefects, filter);
   const [firstSelected, ...otherSelected] = options.filter(({ isSelected }) => isSelected);
-  const shownCount = shownDefects.length;
 
   function setContractorIds(contractorIds: PlanFilter['contractorIds']): void {
     setFilter({ ...filter, contractorIds });
@@ -52,36 +50,25 @@ export function ContractorFilter({ projectId, filterState }: ContractorFilterPro
           }
         }
       />
-      <Sheet {...sheet} title={t('planViewer.filter.byContractor')}>
-        <View>
-          {options.map(({ contractorId, contractor, defectCount, isSelected }) => (
-            <CheckboxRow
-              key={contractorId}
-              label={contractor?.company ?? t('defects.unassigned')}
-              description={
-                contractor && t('planViewer.filter.cfcCode', { code: contractor.cfcCode })
-              }
-              trailing={
-                <Tag
-                  tone={isSelected ? 'primary' : 'neutral'}
-                  label={t('plans.defectCount', { count: defectCount })}
-                />
-              }
-              isSelected={isSelected}
-              onPress={() => setContractorIds(toggleItem(filter.contractorIds, contractorId))}
-            />
-          ))}
-          {options.length === 0 && (
-            <Text color="secondaryText">{t('planViewer.filter.noDefects')}</Text>
-          )}
-        </View>
-        <Button
-          label={
-            shownCount > 0 ? t('planViewer.filter.show', { count: shownCount }) : t('common.close')
-          }
-          onPress={sheet.onClose}
-        />
-      </Sheet>
+      <DefectFilterSheet
+        {...sheet}
+        title={t('planViewer.filter.byContractor')}
+        shownCount={shownDefects.length}
+      >
+        {options.map(({ contractorId, contractor, defectCount, isSelected }) => (
+          <DefectFilterOption
+            key={contractorId}
+            label={contractor?.company ?? t('defects.unassigned')}
+            description={contractor && t('planViewer.filter.cfcCode', { code: contractor.cfcCode })}
+            defectCount={defectCount}
+            isSelected={isSelected}
+            onPress={() => setContractorIds(toggleItem(filter.contractorIds, contractorId))}
+          />
+        ))}
+        {options.length === 0 && (
+          <Text color="secondaryText">{t('planViewer.filter.noDefects')}</Text>
+        )}
+      </DefectFilterSheet>
     </>
   );
 }

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Chip } from '@/components/common/Chip';
+import { OverflowChipRow } from '@/components/common/OverflowChipRow';
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
 import { COLORS } from '@/constants/theme';
 import { countByStatus, DEFECT_STATUSES } from '@/domain/planFilters';
@@ -10,7 +11,6 @@ import type { DefectStatus } from '@/types/records';
 import { toggleItem } from '@/utils/collections';
 
 import { ContractorFilter } from './ContractorFilter';
-import { OverflowChipRow } from './OverflowChipRow';
 import type { PlanFilterState } from './usePlanFilter';
 
 interface FilterChipsProps {

@@ -2,12 +2,21 @@ import { type PropsWithChildren, type ReactElement, useId, useRef, useState } fr
 import { StyleSheet, View } from 'react-native';
 import Svg, { Defs, LinearGradient, Rect, Stop } from 'react-native-svg';
 
-import { ChipRow } from '@/components/common/Chip';
-import { Icon } from '@/components/common/Icon';
-import { COLORS, SPACING } from '@/constants/theme';
+import { type ColorName, COLORS, SPACING } from '@/constants/theme';
+
+import { ChipRow } from './Chip';
+import { Icon } from './Icon';
+
+interface OverflowChipRowProps extends PropsWithChildren {
+  /** The colour behind the row, into which the last visible chip fades. */
+  background?: ColorName;
+}
 
 /** Shows a chevron while chips lie beyond the right edge, where a gap can look like the row's end. */
-export function OverflowChipRow({ children }: PropsWithChildren): ReactElement {
+export function OverflowChipRow({
+  background = 'surface',
+  children,
+}: OverflowChipRowProps): ReactElement {
   const gradientId = useId();
   const metricsRef = useRef({ offset: 0, width: 0, contentWidth: 0 });
   const [hasOverflow, setHasOverflow] = useState(false);
@@ -32,8 +41,8 @@ export function OverflowChipRow({ children }: PropsWithChildren): ReactElement {
           <Svg width="100%" height="100%" style={StyleSheet.absoluteFill}>
             <Defs>
               <LinearGradient id={gradientId}>
-                <Stop offset={0} stopColor={COLORS.surface} stopOpacity={0} />
-                <Stop offset={0.55} stopColor={COLORS.surface} />
+                <Stop offset={0} stopColor={COLORS[background]} stopOpacity={0} />
+                <Stop offset={0.55} stopColor={COLORS[background]} />
               </LinearGradient>
             </Defs>
             <Rect width="100%" height="100%" fill={`url(#${gradientId})`} />

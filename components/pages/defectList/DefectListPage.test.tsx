@@ -1,0 +1,126 @@
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { renderScreen } from '@/dev/testing/renderScreen';
+import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
+import { buildDeletion } from '@/domain/changes';
+import { saveChanges } from '@/services/redux/thunks/records';
+import type { StackParams } from '@/types/navigation';
+
+const factory = new ProjectFactory();
+const { projectId } = factory;
+const painter = factory.createRecord('contractor', { language: 'de' });
+const tiler = factory.createRecord('contractor', { company: 'Carrelage SA' });
+const crack = factory.createRecord('defect', { title: 'Fissure', contractorId: painter.id });
+factory.createRecord('defect', {
+  title: 'Tache',
+  contractorId: painter.id,
+  status: 'fix_reported',
+});
+factory.createRecord('defect', { title: 'Rayure' });
+
+async function renderList(params: Partial<StackParams['DefectList']> = {}) {
+  const context = await renderScreen('DefectList', { projectId, ...params }, { factory });
+
+  async function pressControl(role: 'button' | 'checkbox' | 'radio', name: string | RegExp) {
+    await context.user.press(await screen.findByRole(role, { name }));
+  }
+
+  async function selectAll() {
+    await pressControl('button', 'Sélectionner');
+    await pressControl('button', 'Tout sélectionner');
+  }
+
+  async function saveHighPriority() {
+    await pressControl('button', 'Changer la priorité');
+    await pressControl('radio', 'Haute');
+    await pressControl('button', /^Modifier/);
+  }
+
+  const listDefects = () =>
+    Object.values(context.getTables().defect).sort((left, right) => left.number - right.number);
+  return { ...context, pressControl, selectAll, saveHighPriority, listDefects };
+}
+
+it('opens with the filter of its preset', async () => {
+  await renderList({ preset: 'unassigned' });
+
+  expect(screen.getByText('1 défaut sur 3')).toBeVisible();
+});
+
+it('offers to show all defects when none matches', async () => {
+  const { pressControl } = await renderList({ contractorId: tiler.id });
+
+  await pressControl('button', 'Tout afficher');
+
+  expect(screen.getByText('3 défauts')).toBeVisible();
+});
+
+it('reassigns the filtered defects after warning of the reported fix', async () => {
+  const { pressControl, selectAll, listDefects } = await renderList({ contractorId: painter.id });
+  await selectAll();
+  await pressControl('button', 'Changer l’entreprise');
+  await pressControl('radio', /Carrelage SA/);
+  await screen.findByText(/^1 défaut dont la correction est annoncée/);
+
+  await pressControl('button', 'Modifier 2 défauts');
+
+  expect(await screen.findByText('2 défauts modifiés')).toBeOnTheScreen();
+  expect(listDefects().map(({ contractorId }) => contractorId)).toEqual([tiler.id, tiler.id, null]);
+});
+
+it('does not change a checked defect that the search hides', async () => {
+  const { selectAll, saveHighPriority, listDefects } = await renderList();
+  await selectAll();
+  fireEvent.changeText(screen.getByLabelText('Numéro ou texte'), 'tache');
+
+  await saveHighPriority();
+
+  await screen.findByText('1 défaut modifié');
+  expect(listDefects().map(({ priority }) => priority)).toEqual(['medium', 'high', 'medium']);
+});
+
+it('removes a deleted defect from the selection', async () => {
+  const { selectAll, store } = await renderList();
+  await selectAll();
+
+  await act(() => store.dispatch(saveChanges([buildDeletion('defect', crack)])));
+
+  expect(screen.getByRole('heading', { name: '2 sélectionnés' })).toBeVisible();
+});
+
+it('keeps the edit when the save fails', async () => {
+  const { selectAll, saveHighPriority, adapters } = await renderList();
+  await selectAll();
+  simulateFullDisk(adapters);
+
+  await saveHighPriority();
+
+  await screen.findByText(FULL_DISK_MESSAGE);
+  expect(screen.getByRole('button', { name: 'Modifier 3 défauts' })).toBeEnabled();
+});
+
+it('ends the selection and offers none when the project becomes read-only', async () => {
+  const { selectAll, services } = await renderList();
+  await selectAll();
+
+  await act(() =>
+    services
+      .getWorkspace()
+      .replica.commitMutation(() => ({ values: { readOnlyProjectIds: [projectId] } })),
+  );
+
+  expect(screen.getByRole('button', { name: 'Partager la liste' })).toBeVisible();
+  expect(screen.queryByRole('button', { name: 'Sélectionner' })).not.toBeOnTheScreen();
+});
+
+it('shares the list in the language of the filtered contractor', async () => {
+  const { pressControl, adapters } = await renderList({ contractorId: painter.id });
+  await pressControl('button', 'Partager la liste');
+
+  await pressControl('button', 'Partager le PDF');
+
+  await waitFor(() =>
+    expect(adapters.sharing.shareHtmlAsPdf.mock.lastCall?.[0]).toContain('2 Mängel'),
+  );
+});

@@ -1,0 +1,128 @@
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { memo, type ReactElement, useEffect, useRef } from 'react';
+import { Keyboard, StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { useAdapters } from '@/components/common/adaptersContext';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { DefectSummary } from '@/components/pages/defects/DefectRow';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
+import type { DefectDetails } from '@/domain/defectDetails';
+
+import type { DefectListState } from './useDefectList';
+import type { DefectSelection } from './useDefectSelection';
+
+// By default FlashList follows the first visible row to its index in a new order.
+const VISIBLE_CONTENT_POSITION = { disabled: true };
+
+function getDefectId({ defect }: DefectDetails): string {
+  return defect.id;
+}
+
+interface DefectRowsProps {
+  list: DefectListState;
+  selection: DefectSelection;
+  isSelectable: boolean;
+}
+
+export function DefectRows({ list, selection, isSelectable }: DefectRowsProps): ReactElement {
+  const { shownDefects, query, filter, sortKey } = list;
+  const insets = useSafeAreaInsets();
+  const listRef = useRef<FlashListRef<DefectDetails>>(null);
+  const criteriaKey = JSON.stringify([query, filter, sortKey]);
+
+  useEffect(() => {
+    listRef.current?.scrollToOffset({ offset: 0, animated: false });
+  }, [criteriaKey]);
+
+  return (
+    <FlashList
+      ref={listRef}
+      data={shownDefects}
+      keyExtractor={getDefectId}
+      renderItem={({ item, index }) => (
+        <Row
+          details={item}
+          isFirst={index === 0}
+          isLast={index === shownDefects.length - 1}
+          isSelected={selection.checkedIds?.has(item.defect.id)}
+          onToggle={isSelectable ? selection.toggleDefect : undefined}
+        />
+      )}
+      maintainVisibleContentPosition={VISIBLE_CONTENT_POSITION}
+      keyboardShouldPersistTaps="handled"
+      onScrollBeginDrag={() => Keyboard.dismiss()}
+      contentContainerStyle={{
+        paddingBottom: SPACING.lg + (selection.isActive ? 0 : insets.bottom),
+      }}
+    />
+  );
+}
+
+interface RowProps {
+  details: DefectDetails;
+  isFirst: boolean;
+  isLast: boolean;
+  /** `undefined` outside the selection mode. */
+  isSelected: boolean | undefined;
+  onToggle?(defectId: string): void;
+}
+
+const Row = memo(function Row({
+  details,
+  isFirst,
+  isLast,
+  isSelected,
+  onToggle,
+}: RowProps): ReactElement {
+  const navigation = useStackNavigation();
+  const { device } = useAdapters();
+  const { id: defectId, projectId } = details.defect;
+
+  function handlePress(): void {
+    if (isSelected === undefined) {
+      Keyboard.dismiss();
+      navigation.navigate('Defect', { projectId, defectId });
+    } else {
+      onToggle?.(defectId);
+    }
+  }
+
+  function handleLongPress(): void {
+    device.playHaptic('impact');
+    onToggle?.(defectId);
+  }
+
+  return (
+    <View
+      style={[
+        styles.row,
+        isFirst && styles.firstRow,
+        isLast && styles.lastRow,
+        isSelected && styles.selectedRow,
+      ]}
+    >
+      <View style={!isFirst && styles.divided}>
+        <DefectSummary
+          details={details}
+          showsLocation
+          isSelected={isSelected}
+          onPress={handlePress}
+          onLongPress={onToggle && handleLongPress}
+        />
+      </View>
+    </View>
+  );
+});
+
+const styles = StyleSheet.create({
+  row: {
+    marginHorizontal: SPACING.lg,
+    paddingHorizontal: SPACING.md,
+    backgroundColor: COLORS.surface,
+  },
+  firstRow: { borderTopLeftRadius: RADII.card, borderTopRightRadius: RADII.card },
+  lastRow: { borderBottomLeftRadius: RADII.card, borderBottomRightRadius: RADII.card },
+  selectedRow: { backgroundColor: COLORS.primaryTag },
+  divided: { borderTopWidth: 1, borderTopColor: COLORS.divider },
+});

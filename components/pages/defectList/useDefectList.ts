@@ -1,0 +1,86 @@
+import { useDeferredValue, useMemo, useState } from 'react';
+
+import { useLanguage } from '@/components/common/useLanguage';
+import type { DefectDetails } from '@/domain/defectDetails';
+import {
+  applyDefectFilter,
+  type DefectFilter,
+  EMPTY_DEFECT_FILTER,
+  omitDeletedRecords,
+} from '@/domain/defectFilters';
+import { DefectSearch } from '@/domain/defectSearch';
+import { sortDefects, type SortKey } from '@/domain/defectSorting';
+import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
+import type { StackParams } from '@/types/navigation';
+import type { ProjectTables } from '@/types/records';
+import { formatIsoDate } from '@/utils/dates';
+
+export interface DefectListState {
+  tables: ProjectTables;
+  /** An ISO date. */
+  today: string;
+  query: string;
+  setQuery(query: string): void;
+  /** Indexes the defects' texts, so that the first keystroke does not. */
+  prepareSearch(): void;
+  filter: DefectFilter;
+  setFilter(filter: DefectFilter): void;
+  sortKey: SortKey;
+  setSortKey(sortKey: SortKey): void;
+  totalCount: number;
+  /** The defects that match `query`, before `filter` applies. */
+  searchResults: DefectDetails[];
+  shownDefects: DefectDetails[];
+}
+
+function buildInitialFilter({
+  preset,
+  contractorId,
+  unitId,
+}: StackParams['DefectList']): DefectFilter {
+  return {
+    ...EMPTY_DEFECT_FILTER,
+    status: preset === 'compliant' ? [preset] : [],
+    flags: preset && preset !== 'compliant' ? [preset] : [],
+    contractor: contractorId ? [contractorId] : [],
+    unit: unitId ? [unitId] : [],
+  };
+}
+
+export function useDefectList(params: StackParams['DefectList']): DefectListState {
+  const language = useLanguage();
+  const tables = useProjectTables(params.projectId);
+  const defects = useDefectDetails(params.projectId);
+  const [query, setQuery] = useState('');
+  const [storedFilter, setFilter] = useState(() => buildInitialFilter(params));
+  const [sortKey, setSortKey] = useState<SortKey>('number');
+  const deferredQuery = useDeferredValue(query);
+  const today = formatIsoDate(new Date());
+
+  const search = useMemo(() => new DefectSearch(language), [language]);
+  const filter = useMemo(() => omitDeletedRecords(storedFilter, tables), [storedFilter, tables]);
+  const sortedDefects = useMemo(() => sortDefects(defects, sortKey), [defects, sortKey]);
+  const searchResults = useMemo(
+    () => search.findMatches(sortedDefects, deferredQuery),
+    [search, sortedDefects, deferredQuery],
+  );
+  const shownDefects = useMemo(
+    () => applyDefectFilter(searchResults, filter, today),
+    [searchResults, filter, today],
+  );
+
+  return {
+    tables,
+    today,
+    query,
+    setQuery,
+    prepareSearch: () => search.indexDefects(defects),
+    filter,
+    setFilter,
+    sortKey,
+    setSortKey,
+    totalCount: defects.length,
+    searchResults,
+    shownDefects,
+  };
+}

@@ -1,13 +1,19 @@
-import type { Floor, Language, ProjectTables, Room, Unit } from '@/types/records';
+import type { Floor, Language, ProjectTables, Room, Translations, Unit } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
+import { groupBy } from '@/utils/collections';
 import { compareNaturally } from '@/utils/text';
 
-import { FLOOR_CATALOGUE } from './catalogues/floors';
+import { FLOOR_CATALOGUE, type FloorEntry } from './catalogues/floors';
 import { COMMON_AREAS, ROOM_CATALOGUE } from './catalogues/rooms';
 import { buildCreation } from './changes';
 
+export interface FloorUnits {
+  floor: Floor;
+  units: Unit[];
+}
+
 /** Returns the floors from the lowest to the highest. */
-export function listFloors(tables: ProjectTables): Floor[] {
+export function listFloors(tables: Pick<ProjectTables, 'floor'>): Floor[] {
   return Object.values(tables.floor).sort(
     (left, right) => left.order - right.order || compareNaturally(left.label, right.label),
   );
@@ -27,22 +33,78 @@ export function listUnits(tables: ProjectTables, floorId: string): Unit[] {
     .sort(compareUnits);
 }
 
+/** Returns each floor with its sorted units, the highest floor first. */
+export function listFloorUnits(tables: Pick<ProjectTables, 'floor' | 'unit'>): FloorUnits[] {
+  const unitsByFloorId = groupBy(Object.values(tables.unit), ({ floorId }) => floorId);
+  return listFloors(tables)
+    .reverse()
+    .map((floor) => ({ floor, units: (unitsByFloorId.get(floor.id) ?? []).sort(compareUnits) }));
+}
+
+export function isApartment({ kind }: Pick<Unit, 'kind'>): boolean {
+  return kind === 'apartment';
+}
+
 export function findCommonAreas(tables: ProjectTables, floorId: string): Unit | undefined {
   return listUnits(tables, floorId).find(({ kind }) => kind === 'floor');
+}
+
+export function compareRooms(left: Room, right: Room): number {
+  return left.order - right.order || compareNaturally(left.name, right.name);
 }
 
 export function listRooms(tables: ProjectTables, unitId: string): Room[] {
   return Object.values(tables.room)
     .filter((room) => room.unitId === unitId)
-    .sort((left, right) => left.order - right.order || compareNaturally(left.name, right.name));
+    .sort(compareRooms);
+}
+
+export function normalizeName(name: string): string {
+  return name.trim().toLowerCase();
 }
 
 export function isSameName(left: string, right: string): boolean {
-  return left.trim().toLowerCase() === right.trim().toLowerCase();
+  return normalizeName(left) === normalizeName(right);
 }
 
-function getNextOrder(records: { order: number }[]): number {
+const FLOOR_ENTRIES_BY_NAME = new Map(
+  FLOOR_CATALOGUE.flatMap((entry) =>
+    [...Object.values(entry.translations), entry.shortLabels.fr, entry.shortLabels.de].map(
+      (label) => [normalizeName(label), entry] as const,
+    ),
+  ),
+);
+
+/** Matches `label` in all languages, and the usual abbreviations such as "Rez" and "1. OG". */
+function findFloorEntry(label: string): FloorEntry | undefined {
+  return FLOOR_ENTRIES_BY_NAME.get(normalizeName(label));
+}
+
+/** Returns the catalogue's level for the label of `floor`. Its `order` can differ after a move. */
+export function findFloorLevel(floor: Floor): number | undefined {
+  return findFloorEntry(floor.label)?.order;
+}
+
+export function findFloorTranslations(label: string, language: Language): Translations | null {
+  const translations = findFloorEntry(label)?.translations;
+  return translations && isSameName(translations[language], label) ? translations : null;
+}
+
+export function findRoomTranslations(name: string, language: Language): Translations | null {
+  return ROOM_CATALOGUE.find((entry) => isSameName(entry[language], name)) ?? null;
+}
+
+export function getNextOrder(records: { order: number }[]): number {
   return Math.max(-1, ...records.map(({ order }) => order)) + 1;
+}
+
+/** Returns `level`, shifted as far as moves have shifted the `order` of the lower `floors`. */
+function getOrderForLevel(floors: Floor[], level: number): number {
+  const shifts = floors.map((floor) => {
+    const floorLevel = findFloorLevel(floor);
+    return floorLevel !== undefined && floorLevel < level ? floor.order - floorLevel : 0;
+  });
+  return level + Math.max(0, ...shifts);
 }
 
 /** A `label` found in the catalogue brings its level and translations; another one goes on top. */
@@ -52,17 +114,19 @@ export function buildFloorCreation(
   label: string,
   language: Language,
 ): RecordChange {
-  const entry = FLOOR_CATALOGUE.find(({ translations }) =>
-    isSameName(translations[language], label),
-  );
+  const floors = Object.values(tables.floor);
+  const entry = findFloorEntry(label);
   return buildCreation('floor', projectId, {
     label,
-    order: entry?.order ?? getNextOrder(Object.values(tables.floor)),
-    translations: entry?.translations ?? null,
+    order: entry ? getOrderForLevel(floors, entry.order) : getNextOrder(floors),
+    translations: findFloorTranslations(label, language),
   });
 }
 
-export function buildCommonAreasCreation(floor: Floor, language: Language): RecordChange {
+export function buildCommonAreasCreation(
+  floor: Pick<Floor, 'id' | 'projectId'>,
+  language: Language,
+): RecordChange {
   return buildCreation('unit', floor.projectId, {
     kind: 'floor',
     label: COMMON_AREAS[language],
@@ -81,6 +145,6 @@ export function buildRoomCreation(
     unitId: unit.id,
     name,
     order: getNextOrder(listRooms(tables, unit.id)),
-    translations: ROOM_CATALOGUE.find((entry) => isSameName(entry[language], name)) ?? null,
+    translations: findRoomTranslations(name, language),
   });
 }

@@ -11,6 +11,8 @@ import { TextField, type TextFieldProps } from './TextField';
 import { useAsyncAction } from './useAsyncAction';
 
 interface NameFormOptions {
+  /** The name to change. Omitted for a new record. */
+  initialName?: string;
   maxLength: number;
   existingNames: string[];
   onSubmit(name: string): Promise<void>;
@@ -21,15 +23,16 @@ interface NameFormState {
   submitName(): Promise<void>;
 }
 
-/** A form with one field: the unique name of a new floor, unit or room. */
+/** A form with one field: the unique name of a floor, unit or room. */
 export function useNameForm({
+  initialName,
   maxLength,
   existingNames,
   onSubmit,
 }: NameFormOptions): NameFormState {
   const { t } = useTranslation();
   const form = useFormik({
-    initialValues: { name: '' },
+    initialValues: { name: initialName ?? '' },
     validationSchema: object({
       name: createRequiredTextSchema(maxLength).test({
         message: t('common.validation.duplicateName'),
@@ -38,7 +41,7 @@ export function useNameForm({
     }),
     async onSubmit({ name }, { resetForm }) {
       await onSubmit(name.trim());
-      resetForm();
+      if (!initialName) resetForm();
     },
   });
   const [submitName] = useAsyncAction(() => form.submitForm());
@@ -51,7 +54,7 @@ export function NameForm({ label, ...options }: NameFormOptions & { label: strin
   return (
     <>
       <TextField label={label} returnKeyType="done" onSubmitEditing={submitName} {...fieldProps} />
-      <Button label={t('common.add')} onPress={submitName} />
+      <Button label={t(options.initialName ? 'common.save' : 'common.add')} onPress={submitName} />
     </>
   );
 }

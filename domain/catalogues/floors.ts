@@ -1,18 +1,38 @@
 import type { Translations } from '@/types/records';
 
-interface FloorEntry {
+export interface FloorEntry {
   /** The ground floor is 0. */
   order: number;
   translations: Translations;
   shortLabels: Translations;
 }
 
-const UPPER_FLOOR_COUNT = 20;
-const ENGLISH_ORDINALS = ['1st', '2nd', '3rd'];
+export const UPPER_FLOOR_COUNT = 40;
+export const ATTIC_LEVEL = 100;
+
+const ENGLISH_SUFFIXES = ['th', 'st', 'nd', 'rd'];
+
+function formatEnglishOrdinal(level: number): string {
+  const isTeen = level > 10 && level < 20;
+  return `${level}${isTeen ? 'th' : (ENGLISH_SUFFIXES[level % 10] ?? 'th')}`;
+}
+
+function createLowerBasement(depth: number, englishOrdinal: string): FloorEntry {
+  return {
+    order: -depth,
+    translations: {
+      fr: `${depth}e sous-sol`,
+      de: `${depth}. Untergeschoss`,
+      it: `${depth}° piano interrato`,
+      en: `${englishOrdinal} basement`,
+    },
+    shortLabels: { fr: `SS${depth}`, de: `${depth}. UG`, it: `${depth}° PI`, en: `B${depth}` },
+  };
+}
 
 function createUpperFloor(level: number): FloorEntry {
   const frenchOrdinal = level === 1 ? '1er' : `${level}e`;
-  const englishOrdinal = ENGLISH_ORDINALS[level - 1] ?? `${level}th`;
+  const englishOrdinal = formatEnglishOrdinal(level);
   return {
     order: level,
     translations: {
@@ -26,16 +46,9 @@ function createUpperFloor(level: number): FloorEntry {
 }
 
 export const FLOOR_CATALOGUE: FloorEntry[] = [
-  {
-    order: -2,
-    translations: {
-      fr: '2e sous-sol',
-      de: '2. Untergeschoss',
-      it: '2° piano interrato',
-      en: 'Second basement',
-    },
-    shortLabels: { fr: 'SS2', de: '2. UG', it: '2° PI', en: 'B2' },
-  },
+  createLowerBasement(4, 'Fourth'),
+  createLowerBasement(3, 'Third'),
+  createLowerBasement(2, 'Second'),
   {
     order: -1,
     translations: { fr: 'Sous-sol', de: 'Untergeschoss', it: 'Piano interrato', en: 'Basement' },
@@ -53,24 +66,24 @@ export const FLOOR_CATALOGUE: FloorEntry[] = [
   },
   ...Array.from({ length: UPPER_FLOOR_COUNT }, (_, index) => createUpperFloor(index + 1)),
   {
-    order: 100,
+    order: ATTIC_LEVEL,
     translations: { fr: 'Attique', de: 'Attika', it: 'Piano attico', en: 'Penthouse level' },
     shortLabels: { fr: 'Attique', de: 'Attika', it: 'Attico', en: 'Top' },
   },
   {
-    order: 101,
+    order: ATTIC_LEVEL + 1,
     translations: { fr: 'Combles', de: 'Dachgeschoss', it: 'Mansarda', en: 'Roof storey' },
     shortLabels: { fr: 'Combles', de: 'DG', it: 'Mans.', en: 'Roof' },
   },
 ];
 
 /** Returns the unused levels near the used ones, and the top storeys. */
-export function suggestFloors(usedOrders: number[]): FloorEntry[] {
-  const highestLevel = Math.max(0, ...usedOrders.filter((order) => order <= UPPER_FLOOR_COUNT));
-  const lowestLevel = Math.min(0, ...usedOrders);
+export function suggestFloors(usedLevels: number[]): FloorEntry[] {
+  const highestLevel = Math.max(0, ...usedLevels.filter((order) => order <= UPPER_FLOOR_COUNT));
+  const lowestLevel = Math.min(0, ...usedLevels);
   return FLOOR_CATALOGUE.filter(({ order }) => {
     const isNearby = order >= lowestLevel - 1 && order <= highestLevel + 3;
-    return !usedOrders.includes(order) && (isNearby || order > UPPER_FLOOR_COUNT);
+    return !usedLevels.includes(order) && (isNearby || order > UPPER_FLOOR_COUNT);
   });
 }
 

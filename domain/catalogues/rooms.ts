@@ -59,3 +59,14 @@ export const ROOMS_BY_UNIT_KIND: Record<Unit['kind'], Translations[]> = {
 };
 
 export const ROOM_CATALOGUE = Object.values(ROOMS_BY_UNIT_KIND).flat();
+
+/** The French names of the rooms that the building's set-up preselects. */
+export const USUAL_ROOM_NAMES = [
+  'Séjour',
+  'Cuisine',
+  'Salle de bains',
+  'Hall d’entrée',
+  'Chambre 1',
+  'Chambre 2',
+  'Balcon',
+];

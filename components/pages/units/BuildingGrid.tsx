@@ -1,72 +1,51 @@
-import type { ReactElement } from 'react';
+import { FlashList } from '@shopify/flash-list';
+import { type PropsWithChildren, type ReactElement, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Card } from '@/components/common/Card';
-import { Text } from '@/components/common/Text';
-import { useLanguage } from '@/components/common/useLanguage';
 import { SPACING } from '@/constants/theme';
-import { listFloors, listUnits } from '@/domain/building';
-import { countDefects } from '@/domain/defects';
-import { getFloorLabel, getShortFloorLabel } from '@/domain/labels';
-import type { ProjectTables } from '@/types/records';
+import { useProjectTables } from '@/services/redux/hooks';
 import { groupBy } from '@/utils/collections';
 
-import { AddUnitCell, EmptyFloorCell, UnitCell } from './UnitCell';
+import { FloorRow } from './FloorRow';
+import type { BuildingActions } from './useBuildingActions';
+import { useFloorUnits } from './useFloorUnits';
 
-interface BuildingGridProps {
-  tables: ProjectTables;
-  /** Omitted for a read-only project. */
-  onAddUnit?(floorId: string): void;
+interface BuildingGridProps extends PropsWithChildren {
+  projectId: string;
+  actions: BuildingActions | null;
 }
 
-/** One row of units for each floor, the highest floor first. */
-export function BuildingGrid({ tables, onAddUnit }: BuildingGridProps): ReactElement {
-  const language = useLanguage();
-  const defectsByUnitId = groupBy(
-    Object.values(tables.defect),
-    ({ roomId }) => tables.room[roomId]?.unitId,
+/** The units of each floor, the highest floor first. `children` scroll above them. */
+export function BuildingGrid({ projectId, actions, children }: BuildingGridProps): ReactElement {
+  const { defect, room } = useProjectTables(projectId);
+  const floors = useFloorUnits(projectId);
+  const defectsByUnitId = useMemo(
+    () => groupBy(Object.values(defect), ({ roomId }) => room[roomId]?.unitId),
+    [defect, room],
   );
-  const rows = listFloors(tables)
-    .reverse()
-    .map((floor) => ({ floor, units: listUnits(tables, floor.id) }));
 
   return (
-    <Card style={styles.card}>
-      {rows.map(({ floor, units }) => (
-        <View key={floor.id} style={styles.row}>
-          <Text
-            variant="captionMedium"
-            color="secondaryText"
-            numberOfLines={3}
-            style={styles.floorLabel}
-          >
-            {getShortFloorLabel(floor, language)}
-          </Text>
-          <View style={styles.cells}>
-            {units.map((unit) => (
-              <UnitCell
-                key={unit.id}
-                unit={unit}
-                counts={countDefects(defectsByUnitId.get(unit.id) ?? [])}
-              />
-            ))}
-            {units.length === 0 && !onAddUnit && <EmptyFloorCell />}
-            {units.length === 0 && onAddUnit && (
-              <AddUnitCell
-                floorLabel={getFloorLabel(floor, language)}
-                onPress={() => onAddUnit(floor.id)}
-              />
-            )}
-          </View>
-        </View>
-      ))}
-    </Card>
+    <FlashList
+      data={floors}
+      keyExtractor={({ floor }) => floor.id}
+      renderItem={({ item, index }) => (
+        <FloorRow
+          {...item}
+          defectsByUnitId={defectsByUnitId}
+          isFirst={index === 0}
+          isLast={index === floors.length - 1}
+          actions={actions}
+        />
+      )}
+      ListHeaderComponent={<View style={styles.header}>{children}</View>}
+      // The default would keep a floor that is added at the top out of view.
+      maintainVisibleContentPosition={{ disabled: true }}
+      contentContainerStyle={styles.list}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  card: { gap: SPACING.sm, padding: SPACING.md },
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.xs },
-  floorLabel: { width: 52 },
-  cells: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
+  list: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.xs },
+  header: { gap: SPACING.md, paddingBottom: SPACING.md },
 });

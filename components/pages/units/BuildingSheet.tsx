@@ -2,11 +2,13 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Chip, ChipGroup } from '@/components/common/Chip';
+import { ListRow } from '@/components/common/ListRow';
 import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { listFloors } from '@/domain/building';
-import { getFloorLabel } from '@/domain/labels';
+import { getShortFloorLabel } from '@/domain/labels';
 import { useProjectTables } from '@/services/redux/hooks';
 
 import { FloorCreator } from './FloorCreator';
@@ -24,8 +26,21 @@ interface BuildingSheetProps extends SheetState {
 /** Adds a floor or a unit to the building. */
 export function BuildingSheet(props: BuildingSheetProps): ReactElement {
   const { t } = useTranslation();
+  const navigation = useStackNavigation();
+
+  function openSetup(): void {
+    props.onClose();
+    navigation.navigate('BuildingSetup', { projectId: props.projectId });
+  }
+
   return (
     <Sheet isOpen={props.isOpen} onClose={props.onClose} title={t('units.addToBuilding')}>
+      <ListRow
+        icon="grid"
+        title={t('units.addMany.title')}
+        subtitle={t('units.addMany.example')}
+        onPress={openSetup}
+      />
       <BuildingSheetContent {...props} />
     </Sheet>
   );
@@ -64,7 +79,7 @@ function BuildingSheetContent({
             {floors.map((floor) => (
               <Chip
                 key={floor.id}
-                label={getFloorLabel(floor, language)}
+                label={getShortFloorLabel(floor, language)}
                 isSelected={floor === selectedFloor}
                 onPress={() => onFloorChange(floor.id)}
               />

@@ -6,6 +6,7 @@ import { NameForm } from '@/components/common/NameForm';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
+import { findFloorLevel } from '@/domain/building';
 import { suggestFloors } from '@/domain/catalogues/floors';
 import { getFloorLabel } from '@/domain/labels';
 import type { Floor } from '@/types/records';
@@ -20,13 +21,13 @@ interface FloorFormProps {
 export function FloorForm({ floors, onSubmit }: FloorFormProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const usedOrders = floors.filter(({ translations }) => translations).map(({ order }) => order);
+  const usedLevels = floors.flatMap((floor) => findFloorLevel(floor) ?? []);
   const [submitSuggestion] = useAsyncAction(onSubmit);
 
   return (
     <>
       <ChipGroup>
-        {suggestFloors(usedOrders).map(({ order, translations }) => (
+        {suggestFloors(usedLevels).map(({ order, translations }) => (
           <SuggestionChip key={order} label={translations[language]} onSelect={submitSuggestion} />
         ))}
       </ChipGroup>

@@ -3,58 +3,78 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Card } from '@/components/common/Card';
+import type { IconName } from '@/components/common/Icon';
+import { LinkButton } from '@/components/common/LinkButton';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
+import { Touchable } from '@/components/common/Touchable';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
-import { SPACING } from '@/constants/theme';
+import { SIZES, SPACING, type Tone } from '@/constants/theme';
 import { countDefects } from '@/domain/defects';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
-import type { ProjectParams } from '@/types/navigation';
+import type { DefectListPreset, ProjectParams } from '@/types/navigation';
+
+interface PresetTag {
+  preset: DefectListPreset;
+  tone: Tone;
+  icon?: IconName;
+}
+
+const PRESET_TAGS: PresetTag[] = [
+  { preset: 'overdue', tone: 'error', icon: 'clock' },
+  { preset: 'unassigned', tone: 'neutral' },
+  { preset: 'disputed', tone: 'warning' },
+  { preset: 'compliant', tone: 'success' },
+];
 
 export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
   const navigation = useStackNavigation();
   const counts = countDefects(Object.values(useProjectTables(projectId).defect));
-  const { totalCount, openCount, overdueCount, unassignedCount, compliantCount, fixReportedCount } =
-    counts;
+  const { totalCount, openCount, fixReportedCount } = counts;
+  const tags = PRESET_TAGS.map((tag) => ({ ...tag, count: counts[`${tag.preset}Count`] })).filter(
+    ({ count }) => count > 0,
+  );
 
   return (
     <>
-      <Card>
-        <View accessible style={styles.total}>
-          <Text variant="display">{openCount}</Text>
-          <Text color="secondaryText">
-            {t('units.summary.open', { count: openCount, totalCount })}
-          </Text>
+      <Card style={styles.card}>
+        <View style={styles.header}>
+          <View accessible style={styles.total}>
+            <Text variant="display">{openCount}</Text>
+            <Text color="secondaryText">
+              {t('units.summary.open', { count: openCount, totalCount })}
+            </Text>
+          </View>
+          <LinkButton
+            label={t('units.summary.list')}
+            accessibilityLabel={t('units.summary.openList')}
+            onPress={() => navigation.navigate('DefectList', { projectId })}
+          />
         </View>
         <DefectProgressBar counts={counts} />
-        {overdueCount + unassignedCount + compliantCount > 0 && (
-          <View style={styles.tags}>
-            {overdueCount > 0 && (
+        <View style={styles.tags}>
+          {tags.map(({ preset, tone, icon, count }) => (
+            <Touchable
+              key={preset}
+              onPress={() => navigation.navigate('DefectList', { projectId, preset })}
+              style={styles.tag}
+            >
               <Tag
-                tone="error"
-                icon="clock"
-                label={t('defects.counts.overdue', { count: overdueCount })}
+                tone={tone}
+                icon={icon}
+                label={t(
+                  preset === 'disputed' ? 'units.summary.disputed' : `defects.counts.${preset}`,
+                  { count },
+                )}
               />
-            )}
-            {unassignedCount > 0 && (
-              <Tag
-                tone="neutral"
-                label={t('defects.counts.unassigned', { count: unassignedCount })}
-              />
-            )}
-            {compliantCount > 0 && (
-              <Tag
-                tone="success"
-                label={t('defects.counts.compliant', { count: compliantCount })}
-              />
-            )}
-          </View>
-        )}
+            </Touchable>
+          ))}
+        </View>
       </Card>
       {fixReportedCount > 0 && (
         <ListCard>
@@ -73,6 +93,10 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  total: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 6 },
-  tags: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
+  // The touch targets of the link and the tags supply the vertical spacing.
+  card: { gap: SPACING.xs, paddingTop: 10, paddingBottom: 6 },
+  header: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
+  total: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 6 },
+  tags: { minHeight: 6, flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACING.sm },
+  tag: { minHeight: SIZES.touchTarget, justifyContent: 'center' },
 });

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { useAdapters } from '@/components/common/adaptersContext';
 import { Icon } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
@@ -14,25 +15,39 @@ import type { Unit } from '@/types/records';
 interface UnitCellProps {
   unit: Unit;
   counts: DefectCounts;
+  /** Abbreviates the count, for a narrow cell. */
+  isCompact: boolean;
+  onLongPress?(unit: Unit): void;
 }
 
-export function UnitCell({ unit, counts }: UnitCellProps): ReactElement {
+export function UnitCell({ unit, counts, isCompact, onLongPress }: UnitCellProps): ReactElement {
   const { t } = useTranslation();
+  const { device } = useAdapters();
   const navigation = useStackNavigation();
   const progress = getProgress(counts);
+  const count = counts.openCount;
+  const label = unit.kind === 'floor' ? t('units.commonAreasShort') : unit.label;
+  const countText = t(`defects.counts.${progress}`, { count });
+
+  function handleLongPress(): void {
+    device.playHaptic('impact');
+    onLongPress?.(unit);
+  }
 
   return (
     <Touchable
+      aria-label={`${label} ${countText}`}
       onPress={() =>
         navigation.navigate('WalkThrough', { projectId: unit.projectId, unitId: unit.id })
       }
-      style={[styles.cell, styles[progress]]}
+      onLongPress={onLongPress && handleLongPress}
+      style={[styles.cell, styles[progress], isCompact && styles.compactCell]}
     >
-      <Text variant="label" numberOfLines={1}>
-        {unit.kind === 'floor' ? t('units.commonAreasShort') : unit.label}
+      <Text variant="label" numberOfLines={2}>
+        {label}
       </Text>
       <Text variant="caption" color="secondaryText" style={styles.count}>
-        {t(`defects.counts.${progress}`, { count: counts.openCount })}
+        {isCompact ? t(`units.shortCounts.${progress}`, { count }) : countText}
       </Text>
       {progress !== 'none' && <DefectProgressBar counts={counts} />}
     </Touchable>
@@ -73,20 +88,16 @@ export function EmptyFloorCell(): ReactElement {
 
 const styles = StyleSheet.create({
   cell: {
-    flexGrow: 1,
-    flexBasis: '30%',
+    flex: 1,
     minHeight: 64,
-    padding: SPACING.sm,
-    borderRadius: RADII.photo,
-  },
-  none: {
     padding: SPACING.sm - 1,
     borderWidth: 1,
-    borderStyle: 'dashed',
-    borderColor: COLORS.outline,
+    borderRadius: RADII.photo,
   },
-  open: { backgroundColor: COLORS.background },
-  done: { backgroundColor: COLORS.successTint },
+  compactCell: { paddingHorizontal: 5 },
+  none: { borderStyle: 'dashed', borderColor: COLORS.outline },
+  open: { borderColor: COLORS.background, backgroundColor: COLORS.background },
+  done: { borderColor: COLORS.successTint, backgroundColor: COLORS.successTint },
   count: { flexGrow: 1, marginBottom: 6 },
   centeredCell: {
     flexDirection: 'row',

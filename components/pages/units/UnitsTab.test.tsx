@@ -1,7 +1,9 @@
-import { screen } from '@testing-library/react-native';
+import { screen, within } from '@testing-library/react-native';
 
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
+import { listFloors, listRooms } from '@/domain/building';
 
 function renderUnitsTab(factory: ProjectFactory) {
   return renderScreen('ProjectHome', { projectId: factory.projectId }, { factory });
@@ -50,4 +52,104 @@ it('opens the re-inspection from the count of reported fixes', async () => {
   await user.press(screen.getByRole('button', { name: '1 correction à contrôler' }));
 
   expect(await screen.findByText('Contrôle des corrections')).toBeVisible();
+});
+
+it('sets up the building from the empty state', async () => {
+  const { user } = await renderUnitsTab(new ProjectFactory());
+
+  await user.press(screen.getByRole('button', { name: 'Créer le bâtiment' }));
+  await user.press(await screen.findByLabelText('Diminuer : Étages'));
+  await user.press(screen.getByText('Créer 9 appartements'));
+
+  expect(await screen.findByLabelText('23 Aucun défaut')).toBeOnTheScreen();
+});
+
+describe('the editor', () => {
+  async function renderEditor() {
+    const factory = new ProjectFactory();
+    const groundFloor = factory.createRecord('floor', { label: 'Rez', order: 0 });
+    factory.createRecord('defect');
+    factory.createRecord('floor', { label: 'Parking', order: 1 });
+    const unit = factory.createRecord('unit', { label: 'Box' });
+    const context = await renderScreen(
+      'BuildingEditor',
+      { projectId: factory.projectId },
+      { factory },
+    );
+    return { ...context, groundFloor, unit };
+  }
+
+  it('moves a floor down', async () => {
+    const { user, getTables } = await renderEditor();
+
+    await user.press(screen.getByRole('button', { name: 'Ordre' }));
+    await user.press(await screen.findByRole('button', { name: 'Descendre : Parking' }));
+
+    expect(listFloors(getTables())).toMatchObject([{ label: 'Parking' }, { label: 'Rez' }]);
+  });
+
+  it('moves an apartment to another floor', async () => {
+    const { user, getTables, groundFloor, unit } = await renderEditor();
+
+    await user.press(screen.getByRole('button', { name: 'Box' }));
+    await user.press(await screen.findByRole('button', { name: 'Changer d’étage' }));
+    await user.press(await screen.findByRole('radio', { name: 'Rez' }));
+
+    expect(getTables().unit[unit.id]?.floorId).toBe(groundFloor.id);
+  });
+
+  it('deletes a floor with its apartments', async () => {
+    const { user, getTables, unit } = await renderEditor();
+
+    await user.press(screen.getByRole('button', { name: 'Actions : Parking' }));
+    await user.press(await screen.findByRole('button', { name: 'Supprimer' }));
+    const confirmation = within(await screen.findByLabelText('Supprimer « Parking » ?'));
+    await user.press(confirmation.getByRole('button', { name: 'Supprimer' }));
+
+    expect(getTables().unit[unit.id]).toBeUndefined();
+  });
+
+  it('explains why a floor with a defect cannot be deleted', async () => {
+    const { user } = await renderEditor();
+
+    await user.press(screen.getByRole('button', { name: 'Actions : Rez' }));
+    await user.press(await screen.findByRole('button', { name: 'Supprimer' }));
+
+    expect(await screen.findByText('1 défaut y est relevé')).toBeOnTheScreen();
+  });
+});
+
+describe('the walk-through', () => {
+  async function renderWalkThrough() {
+    const factory = new ProjectFactory();
+    const { projectId, unitId } = factory.createRecord('room', { name: 'Séjour' });
+    const otherUnit = factory.createRecord('unit', { label: 'A-12' });
+    return {
+      ...(await renderScreen('WalkThrough', { projectId, unitId }, { factory })),
+      otherUnit,
+    };
+  }
+
+  it('copies its rooms to all apartments', async () => {
+    const { user, getTables, otherUnit } = await renderWalkThrough();
+
+    await user.press(screen.getByRole('button', { name: 'Actions : Appartement A-11' }));
+    await user.press(await screen.findByRole('button', { name: /Copier les pièces/ }));
+    await user.press(await screen.findByRole('checkbox', { name: 'Tous les appartements' }));
+    await user.press(screen.getByRole('button', { name: 'Copier vers 1 appartement' }));
+
+    expect(listRooms(getTables(), otherUnit.id)).toMatchObject([{ name: 'Séjour' }]);
+  });
+
+  it('keeps the typed name of a room when saving fails', async () => {
+    const { user, adapters } = await renderWalkThrough();
+    simulateFullDisk(adapters);
+
+    await user.press(screen.getByRole('button', { name: 'Actions : Séjour' }));
+    await user.press(await screen.findByRole('button', { name: 'Renommer' }));
+    await user.type(await screen.findByLabelText('Nom de la pièce'), ' 2', { submitEditing: true });
+
+    await screen.findByText(FULL_DISK_MESSAGE);
+    expect(screen.getByLabelText('Nom de la pièce')).toHaveDisplayValue('Séjour 2');
+  });
 });

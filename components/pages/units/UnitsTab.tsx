@@ -1,69 +1,57 @@
-import { type ReactElement, useState } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/common/Button';
-import { EmptyState } from '@/components/common/EmptyState';
 import { LinkButton } from '@/components/common/LinkButton';
-import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { SectionHeader } from '@/components/common/SectionHeader';
-import { useSheet } from '@/components/common/useSheet';
-import { ScrollContent } from '@/components/layout/ScrollContent';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
+import { useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 
+import { BuildingEmptyState } from './BuildingEmptyState';
 import { BuildingGrid } from './BuildingGrid';
-import { BuildingSheet } from './BuildingSheet';
 import { ProjectSummary } from './ProjectSummary';
+import { useBuildingActions } from './useBuildingActions';
 
 export function UnitsTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
-  const isReadOnly = useIsReadOnly(projectId);
-  const tables = useProjectTables(projectId);
-  const [sheet, openSheet] = useSheet();
-  const [floorId, setFloorId] = useState<string | null>(null);
-  const isEmpty = Object.keys(tables.floor).length === 0;
+  const navigation = useStackNavigation();
+  const isEmpty = Object.keys(useProjectTables(projectId).floor).length === 0;
+  const [actions, sheets] = useBuildingActions(projectId);
 
-  function openSheetForFloor(selectedFloorId: string): void {
-    setFloorId(selectedFloorId);
-    openSheet();
-  }
+  const links = actions && (
+    <View style={styles.links}>
+      <LinkButton
+        icon="edit"
+        label={t('units.edit')}
+        accessibilityLabel={t('buildingEditor.title')}
+        onPress={() => navigation.navigate('BuildingEditor', { projectId })}
+      />
+      <LinkButton
+        icon="add"
+        label={t('common.add')}
+        accessibilityLabel={t('units.addToBuilding')}
+        onPress={actions.openAddSheet}
+      />
+    </View>
+  );
 
-  if (isEmpty && isReadOnly) return <ReadOnlyEmptyState illustration="building" />;
   return (
     <>
       {isEmpty ? (
-        <EmptyState
-          illustration="building"
-          title={t('units.empty.title')}
-          message={t('units.empty.message')}
-        >
-          <Button label={t('units.addFloor')} icon="add" onPress={openSheet} />
-        </EmptyState>
+        <BuildingEmptyState projectId={projectId} actions={actions} />
       ) : (
-        <ScrollContent>
+        <BuildingGrid projectId={projectId} actions={actions}>
           <ProjectSummary projectId={projectId} />
-          <SectionHeader
-            title={t('units.building')}
-            action={
-              !isReadOnly && (
-                <LinkButton
-                  icon="add"
-                  label={t('common.add')}
-                  accessibilityLabel={t('units.addToBuilding')}
-                  onPress={openSheet}
-                />
-              )
-            }
-          />
-          <BuildingGrid tables={tables} onAddUnit={isReadOnly ? undefined : openSheetForFloor} />
-        </ScrollContent>
+          <SectionHeader title={t('units.building')} action={links} />
+        </BuildingGrid>
       )}
-      <BuildingSheet
-        {...sheet}
-        projectId={projectId}
-        floorId={floorId}
-        onFloorChange={setFloorId}
-      />
+      {sheets}
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  links: { flexDirection: 'row', gap: SPACING.lg },
+});

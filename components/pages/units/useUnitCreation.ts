@@ -1,3 +1,4 @@
+import { absorbDoubleTap } from '@/components/common/doubleTap';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useLanguage } from '@/components/common/useLanguage';
 import { buildCommonAreasCreation } from '@/domain/building';
@@ -18,7 +19,8 @@ export function useUnitCreation(floor: Floor, onCreated: (unitId: string) => voi
   const dispatch = useAppDispatch();
 
   async function saveUnit(change: RecordChange): Promise<void> {
-    await dispatch(saveChanges([change]));
+    // `onCreated` puts other controls under the finger.
+    await absorbDoubleTap(dispatch(saveChanges([change])));
     onCreated(change.entityId);
   }
 

@@ -1,55 +1,72 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
-import { EmptyState } from '@/components/common/EmptyState';
-import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
+import { IconButton } from '@/components/common/IconButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useSheet } from '@/components/common/useSheet';
+import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
-import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { UnitMenu } from '@/components/pages/units/editor/UnitMenu';
+import { useRecordMenu } from '@/components/pages/units/editor/useRecordMenu';
+import { useUnitTitle } from '@/components/pages/units/useUnitTitle';
 import { listRooms } from '@/domain/building';
 import { countDefects } from '@/domain/defects';
-import { getFloorLabel, getUnitLabel } from '@/domain/labels';
+import { getFloorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { useDefectDetails, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
+import type { Unit } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { PlanButton } from './PlanButton';
-import { RoomCard } from './RoomCard';
 import { RoomCreator } from './RoomCreator';
+import { RoomList } from './RoomList';
+import { RoomMenu } from './RoomMenu';
+import { RoomsEmptyState } from './RoomsEmptyState';
 
 export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough']): ReactElement {
+  const unit = useProjectTables(projectId).unit[unitId];
+  return unit ? <WalkThrough unit={unit} /> : <MissingRecordScreen />;
+}
+
+function WalkThrough({ unit }: { unit: Unit }): ReactElement {
+  const { id: unitId, projectId } = unit;
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
-  const defects = useDefectDetails(projectId).filter(({ unit }) => unit?.id === unitId);
-  const unit = tables.unit[unitId];
-  if (!unit) return <MissingRecordScreen />;
-
+  const projectDefects = useDefectDetails(projectId);
+  const title = useUnitTitle(unit);
+  const [unitMenu, openUnitMenu] = useSheet();
+  const roomMenu = useRecordMenu(tables.room);
+  const rooms = useMemo(() => listRooms(tables, unitId), [tables, unitId]);
+  const defects = useMemo(
+    () => projectDefects.filter((details) => details.unit?.id === unitId),
+    [projectDefects, unitId],
+  );
   const floor = findRecord(tables.floor, unit.floorId);
-  const rooms = listRooms(tables, unitId);
   const { openCount, totalCount } = countDefects(defects.map(({ defect }) => defect));
 
   const header = (
     <Header
-      title={
-        unit.kind === 'apartment'
-          ? t('units.apartmentTitle', { label: unit.label })
-          : getUnitLabel(unit, language)
-      }
+      title={title}
       subtitle={joinParts([
         floor && getFloorLabel(floor, language),
         totalCount > 0 && t('units.walkThrough.openOfTotal', { count: openCount, totalCount }),
       ])}
     >
       <PlanButton unit={unit} />
+      <IconButton
+        icon="more"
+        label={t('buildingEditor.openMenu', { name: title })}
+        onPress={openUnitMenu}
+      />
     </Header>
   );
   const footer = (
@@ -62,25 +79,17 @@ export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough'
   );
 
   return (
-    <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
-      <ScrollContent>
-        {rooms.map((room) => (
-          <RoomCard
-            key={room.id}
-            room={room}
-            defects={defects.filter(({ defect }) => defect.roomId === room.id)}
-          />
-        ))}
-        {!isReadOnly && <RoomCreator unit={unit} />}
-        {rooms.length === 0 && isReadOnly && <ReadOnlyEmptyState illustration="plan" />}
-        {rooms.length === 0 && !isReadOnly && (
-          <EmptyState
-            illustration="plan"
-            title={t('units.walkThrough.empty.title')}
-            message={t('units.walkThrough.empty.message')}
-          />
-        )}
-      </ScrollContent>
-    </Screen>
+    <>
+      <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
+        <RoomList rooms={rooms} defects={defects} onOpenMenu={roomMenu.openMenu}>
+          {!isReadOnly && <RoomCreator unit={unit} />}
+          {rooms.length === 0 && <RoomsEmptyState unit={unit} />}
+        </RoomList>
+      </Screen>
+      <UnitMenu {...unitMenu} unit={unit} onDelete={navigation.goBack} />
+      {roomMenu.record && <RoomMenu {...roomMenu.sheet} room={roomMenu.record} rooms={rooms} />}
+      {/* A new room shifts other controls under the finger, so it restarts the guard. */}
+      <DoubleTapGuard key={rooms.length} />
+    </>
   );
 }

@@ -2,24 +2,22 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { IconButton } from '@/components/common/IconButton';
 import { LinkButton } from '@/components/common/LinkButton';
-import { ListCard } from '@/components/common/ListCard';
 import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { DefectRow } from '@/components/pages/defects/DefectRow';
 import { SIZES, SPACING } from '@/constants/theme';
-import type { DefectDetails } from '@/domain/defectDetails';
 import { getRoomName } from '@/domain/labels';
 import { useIsReadOnly } from '@/services/redux/hooks';
 import type { Room } from '@/types/records';
 
-interface RoomCardProps {
+interface RoomHeaderProps {
   room: Room;
-  defects: DefectDetails[];
+  onOpenMenu(room: Room): void;
 }
 
-export function RoomCard({ room, defects }: RoomCardProps): ReactElement {
+export function RoomHeader({ room, onOpenMenu }: RoomHeaderProps): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const name = getRoomName(room, useLanguage());
@@ -27,33 +25,37 @@ export function RoomCard({ room, defects }: RoomCardProps): ReactElement {
   const isReadOnly = useIsReadOnly(projectId);
 
   return (
-    <ListCard>
-      <View style={styles.header}>
-        <Text role="heading" variant="heading" style={styles.name}>
-          {name}
-        </Text>
-        {!isReadOnly && (
+    <View style={styles.header}>
+      <Text role="heading" variant="heading" style={styles.name}>
+        {name}
+      </Text>
+      {!isReadOnly && (
+        <>
           <LinkButton
             icon="add"
             label={t('units.walkThrough.defect')}
             accessibilityLabel={t('units.walkThrough.addDefectTo', { room: name })}
             onPress={() => navigation.navigate('DefectForm', { projectId, unitId, roomId })}
           />
-        )}
-      </View>
-      {defects.map((details) => (
-        <DefectRow key={details.defect.id} details={details} />
-      ))}
-    </ListCard>
+          <IconButton
+            icon="more"
+            color="secondaryText"
+            label={t('buildingEditor.openMenu', { name })}
+            onPress={() => onOpenMenu(room)}
+          />
+        </>
+      )}
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  // The menu button's touch target extends into the card's padding.
   header: {
     minHeight: SIZES.touchTarget,
     flexDirection: 'row',
     alignItems: 'center',
-    gap: SPACING.md,
+    marginRight: -SPACING.lg,
   },
-  name: { flex: 1, paddingVertical: SPACING.sm },
+  name: { flex: 1, paddingVertical: SPACING.sm, paddingRight: SPACING.lg },
 });

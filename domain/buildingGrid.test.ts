@@ -1,0 +1,34 @@
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+
+import { arrangeUnits, getColumnCount } from './buildingGrid';
+
+it.each([
+  { apartmentCount: 0, hasCommonAreas: true, rowLengths: [1] },
+  { apartmentCount: 2, hasCommonAreas: true, rowLengths: [3] },
+  { apartmentCount: 3, hasCommonAreas: true, rowLengths: [3, 1] },
+  { apartmentCount: 5, hasCommonAreas: false, rowLengths: [3, 2] },
+  { apartmentCount: 9, hasCommonAreas: false, rowLengths: [3, 3, 3] },
+  { apartmentCount: 12, hasCommonAreas: false, rowLengths: [4, 4, 4] },
+])(
+  'arranges $apartmentCount apartments as $rowLengths',
+  ({ apartmentCount, hasCommonAreas, rowLengths }) => {
+    const factory = new ProjectFactory();
+    const units = Array.from({ length: apartmentCount }, () => factory.createRecord('unit'));
+    if (hasCommonAreas) units.push(factory.createRecord('unit', { kind: 'floor' }));
+
+    expect(arrangeUnits(units, 4).map((row) => row.length)).toEqual(rowLengths);
+  },
+);
+
+it.each([
+  { label: 'A-101', fontScale: 1, columnCount: 4 },
+  { label: 'A-101', fontScale: 1.3, columnCount: 3 },
+  { label: 'Duplex côté lac, lot 14', fontScale: 1, columnCount: 2 },
+])(
+  'fits $columnCount columns of $label at font scale $fontScale',
+  ({ label, fontScale, columnCount }) => {
+    const unit = new ProjectFactory().createRecord('unit', { label });
+
+    expect(getColumnCount([unit], 254, fontScale)).toBe(columnCount);
+  },
+);

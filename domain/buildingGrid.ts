@@ -1,0 +1,36 @@
+import type { Unit } from '@/types/records';
+
+import { isApartment } from './building';
+
+/** A row with more cells abbreviates their counts, and has no room for the common areas. */
+export const REGULAR_COLUMN_COUNT = 3;
+
+const MAX_COLUMN_COUNT = 4;
+// In points at a font scale of 1.
+const MIN_TEXT_WIDTH = 45;
+const CHARACTER_WIDTH = 8;
+const CELL_SPACING = 18;
+
+/** Returns how many of the cells of `units` fit side by side in `width` points. */
+export function getColumnCount(units: Unit[], width: number, fontScale: number): number {
+  const labelWidths = units.filter(isApartment).map(({ label }) => label.length * CHARACTER_WIDTH);
+  const cellWidth = Math.max(MIN_TEXT_WIDTH, ...labelWidths) * fontScale + CELL_SPACING;
+  // A longer label wraps, so two columns always fit.
+  return Math.max(2, Math.min(MAX_COLUMN_COUNT, Math.floor(width / cellWidth)));
+}
+
+/** Splits one floor's sorted `units` into rows of similar length, with the common areas last. */
+export function arrangeUnits(units: Unit[], columnCount: number): Unit[][] {
+  const apartments = units.filter(isApartment);
+  const rows: Unit[][] = [];
+  for (let rowCount = Math.ceil(apartments.length / columnCount); rowCount > 0; rowCount--) {
+    rows.push(apartments.splice(0, Math.ceil(apartments.length / rowCount)));
+  }
+  for (const commonAreas of units.filter((unit) => !isApartment(unit))) {
+    const lastRow = rows.at(-1);
+    const isFull = !lastRow || lastRow.length >= Math.min(columnCount, REGULAR_COLUMN_COUNT);
+    if (isFull) rows.push([commonAreas]);
+    else lastRow.push(commonAreas);
+  }
+  return rows;
+}

@@ -7,6 +7,7 @@ import { DEMO_PROJECT } from './building';
 import { DEMO_CONTRACTORS } from './contractors';
 import { addReinspectionResults, reportFixes } from './fixes';
 import { drawBuildingPicture } from './pictures/buildingPicture';
+import { LOGO_SIZE, LOGO_SVG } from './pictures/logo';
 import { PICTURE_SIZE } from './pictures/svg';
 import { ProjectWriter, pullRecords, type RasterizeSvg } from './projectWriter';
 
@@ -30,6 +31,7 @@ async function createDemoProject(writer: ProjectWriter, apiUrl: string): Promise
         'jpg',
         await writer.rasterizeSvg(drawBuildingPicture(), PICTURE_SIZE),
       ),
+      logoKey: writer.addFile('jpg', await writer.rasterizeSvg(LOGO_SVG, LOGO_SIZE)),
       createdAt: new Date().toISOString(),
     }),
   );

@@ -9,6 +9,8 @@ export interface JpegOptions {
   maxEdge: number;
   /** From 0 to 1. */
   quality: number;
+  /** Makes transparent pixels white. Slow on a phone unless `maxEdge` is small. */
+  flattensAlpha?: boolean;
 }
 
 export interface ImageEncoder {

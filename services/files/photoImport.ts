@@ -1,5 +1,6 @@
 import type { DraftPhoto } from '@/domain/photos';
 import type { EncodedImage, ImageEncoder } from '@/services/adapters/imageEncoder';
+import type { FileReference } from '@/types/sync';
 
 import type { FileStore } from './fileStore';
 
@@ -7,6 +8,8 @@ const MAX_PHOTO_BYTES = 2_000_000;
 const PHOTO_MAX_EDGE = 2048;
 const PHOTO_QUALITIES = [0.8, 0.6, 0.4, 0.2];
 const THUMBNAIL_OPTIONS = { maxEdge: 480, quality: 0.7 };
+// 512 px print 43 mm wide at 300 dpi.
+const LOGO_OPTIONS = { maxEdge: 512, quality: 0.95, flattensAlpha: true };
 
 export class UnreadableImageError extends Error {}
 
@@ -42,4 +45,17 @@ export async function importPhoto(
     height: image.height,
     takenAt: new Date().toISOString(),
   };
+}
+
+/** Stores the image at `sourceUri` as a JPEG on a white background. */
+export async function importLogo(
+  imageEncoder: ImageEncoder,
+  fileStore: FileStore,
+  projectId: string,
+  sourceUri: string,
+): Promise<FileReference> {
+  const image = await imageEncoder.encodeJpeg(sourceUri, LOGO_OPTIONS).catch((cause: unknown) => {
+    throw new UnreadableImageError(`Cannot encode logo at sourceUri "${sourceUri}"`, { cause });
+  });
+  return fileStore.createFile(projectId, 'jpg', image.bytes);
 }

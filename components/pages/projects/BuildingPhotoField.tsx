@@ -7,29 +7,42 @@ import { PhotoSourceTiles } from '@/components/pages/photos/PhotoSourceTiles';
 import { RemovablePhoto } from '@/components/pages/photos/RemovablePhoto';
 import { SPACING } from '@/constants/theme';
 import type { DraftPhoto } from '@/domain/photos';
+import { getImageFile } from '@/domain/projectForm';
+import { useAppDispatch } from '@/services/redux/hooks';
+import { discardFiles } from '@/services/redux/thunks/files';
+import type { FileReference } from '@/types/sync';
 
 interface BuildingPhotoFieldProps {
   projectId: string;
-  photoKey: string | null;
-  onChange(photo: DraftPhoto | null): void;
+  photo: FileReference | null;
+  onChange(photo: FileReference | null): void;
   onBusyChange(isBusy: boolean): void;
 }
 
 export function BuildingPhotoField({
   projectId,
-  photoKey,
+  photo,
   onChange,
   onBusyChange,
 }: BuildingPhotoFieldProps): ReactElement {
   const { t } = useTranslation();
+  const dispatch = useAppDispatch();
+
+  function addPhoto([draftPhoto]: DraftPhoto[]): void {
+    if (!draftPhoto) return;
+    onChange(getImageFile(projectId, draftPhoto.storageKey));
+    // A project has no thumbnail.
+    void dispatch(discardFiles([getImageFile(projectId, draftPhoto.thumbnailKey)]));
+  }
+
   return (
     <>
       <SectionHeader title={t('projects.form.photo')} />
       <View style={styles.row}>
-        {photoKey ? (
+        {photo ? (
           <RemovablePhoto
             projectId={projectId}
-            fileKey={photoKey}
+            fileKey={photo.key}
             label={t('projects.form.photo')}
             style={styles.tile}
             onRemove={() => onChange(null)}
@@ -39,7 +52,7 @@ export function BuildingPhotoField({
             projectId={projectId}
             maxCount={1}
             tileStyle={styles.tile}
-            onAdd={([photo]) => onChange(photo ?? null)}
+            onAdd={addPhoto}
             onBusyChange={onBusyChange}
           />
         )}

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -17,7 +17,8 @@ import type { Project } from '@/types/records';
 export function ProjectCard({ project }: { project: Project }): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const counts = countDefects(Object.values(useProjectTables(project.id).defect));
+  const defects = useProjectTables(project.id).defect;
+  const counts = useMemo(() => countDefects(Object.values(defects)), [defects]);
 
   return (
     <View style={styles.card}>

@@ -8,21 +8,23 @@ import { FieldError } from '@/components/common/FieldFrame';
 import { getFieldError, getTextFieldProps } from '@/components/common/forms';
 import { OptionField } from '@/components/common/OptionField';
 import { SectionHeader } from '@/components/common/SectionHeader';
+import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { useSheet } from '@/components/common/useSheet';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { LANGUAGE_OPTIONS } from '@/constants/languages';
 import { SPACING } from '@/constants/theme';
+import { isFirmPrefilled } from '@/domain/projectForm';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import { selectIsOwner } from '@/services/redux/projectSelectors';
 import type { StackParams } from '@/types/navigation';
 import type { Language, Project } from '@/types/records';
 import { toggleItem } from '@/utils/collections';
-import { createId } from '@/utils/ids';
 
 import { BuildingPhotoField } from './BuildingPhotoField';
 import { DeleteProjectSheet } from './DeleteProjectSheet';
+import { LogoField } from './LogoField';
 import { MissingProjectScreen } from './MissingProjectScreen';
 import { useProjectDeletion } from './useProjectDeletion';
 import { useProjectForm } from './useProjectForm';
@@ -40,10 +42,11 @@ export function ProjectFormPage({
 }: StackParams['ProjectForm']): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const [projectId] = useState(() => existingProjectId ?? createId());
   const [isPhotoBusy, setIsPhotoBusy] = useState(false);
-  const { form, setPhoto, discardPhoto } = useProjectForm(projectId);
-  const { buildingType, photoKey, reportLanguages } = form.values;
+  const [isLogoBusy, setIsLogoBusy] = useState(false);
+  const isBusy = isPhotoBusy || isLogoBusy;
+  const { form, setImage, discardImages } = useProjectForm(existingProjectId);
+  const { projectId, buildingType, photo, logo, reportLanguages } = form.values;
   const project = useProjectTables(projectId).project[projectId];
   const isOwner = useAppSelector((state) => selectIsOwner(state, projectId));
   const isReadOnly = useIsReadOnly(projectId);
@@ -56,7 +59,7 @@ export function ProjectFormPage({
   }
 
   function confirmDeletion(): void {
-    discardPhoto();
+    discardImages();
     form.resetForm();
     deleteProject();
   }
@@ -66,17 +69,17 @@ export function ProjectFormPage({
     <FormScreen
       title={t(existingProjectId ? 'projects.edit' : 'projects.new')}
       form={form}
-      isBusy={isPhotoBusy}
+      isBusy={isBusy}
       isReadOnly={isReadOnly}
-      onDiscard={discardPhoto}
+      onDiscard={discardImages}
       onSaved={
         existingProjectId ? undefined : () => navigation.replace('ProjectHome', { projectId })
       }
     >
       <BuildingPhotoField
         projectId={projectId}
-        photoKey={photoKey}
-        onChange={setPhoto}
+        photo={photo}
+        onChange={(file) => setImage('photo', file)}
         onBusyChange={setIsPhotoBusy}
       />
       <TextField label={t('projects.form.name')} {...getTextFieldProps(form, 'name')} />
@@ -90,6 +93,7 @@ export function ProjectFormPage({
         value={buildingType}
         onChange={(value) => form.setFieldValue('buildingType', value)}
       />
+      <SectionHeader title={t('projects.form.parties')} />
       <TextField
         label={t('projects.form.client')}
         autoCapitalize="words"
@@ -100,6 +104,17 @@ export function ProjectFormPage({
         autoCapitalize="words"
         {...getTextFieldProps(form, 'siteManagementName')}
       />
+      <LogoField
+        projectId={projectId}
+        logo={logo}
+        onChange={(file) => setImage('logo', file)}
+        onBusyChange={setIsLogoBusy}
+      />
+      {!existingProjectId && isFirmPrefilled(form.values, form.initialValues) && (
+        <Text variant="caption" color="secondaryText" style={styles.hint}>
+          {t('projects.form.prefilled')}
+        </Text>
+      )}
       <SectionHeader title={t('projects.form.reportLanguages')} />
       <View>
         <ChipGroup>
@@ -120,7 +135,7 @@ export function ProjectFormPage({
             label={t('projects.deletion.action')}
             icon="delete"
             variant="destructive"
-            isDisabled={isPhotoBusy}
+            isDisabled={isBusy}
             onPress={openDeleteSheet}
           />
           <DeleteProjectSheet {...deleteSheet} project={project} onConfirm={confirmDeletion} />
@@ -131,5 +146,6 @@ export function ProjectFormPage({
 }
 
 const styles = StyleSheet.create({
+  hint: { marginTop: -SPACING.sm, paddingHorizontal: SPACING.xs },
   deletion: { marginTop: SPACING.md },
 });

@@ -1,8 +1,9 @@
-import { FlashList } from '@shopify/flash-list';
-import { type ReactElement, useState } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { type ReactElement, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
 import { InlineInput } from '@/components/common/InlineInput';
@@ -16,9 +17,15 @@ import { ProjectCard } from './ProjectCard';
 export function ProjectList({ projects }: { projects: Project[] }): ReactElement {
   const { t } = useTranslation();
   const [query, setQuery] = useState('');
-  const matchingProjects = projects.filter(({ name, addressLine }) =>
-    matchesQuery(`${name} ${addressLine}`, query),
+  const listRef = useRef<FlashListRef<Project>>(null);
+  const matchingProjects = projects.filter(({ name, addressLine, clientName }) =>
+    matchesQuery(`${name} ${addressLine} ${clientName}`, query),
   );
+
+  function changeQuery(text: string): void {
+    setQuery(text);
+    listRef.current?.scrollToOffset({ offset: 0, animated: false });
+  }
 
   return (
     <>
@@ -27,7 +34,7 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
           icon="search"
           label={t('projects.search')}
           value={query}
-          onChangeText={setQuery}
+          onChangeText={changeQuery}
           autoCorrect={false}
           returnKeyType="search"
         />
@@ -38,10 +45,18 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
           title={t('projects.noResult.title')}
           message={t('projects.noResult.message')}
         >
-          <DeletedProjectsLink />
+          <View style={styles.actions}>
+            <Button
+              label={t('projects.noResult.action')}
+              variant="secondary"
+              onPress={() => changeQuery('')}
+            />
+            <DeletedProjectsLink />
+          </View>
         </EmptyState>
       ) : (
         <FlashList
+          ref={listRef}
           data={matchingProjects}
           keyExtractor={({ id }) => id}
           renderItem={({ item }) => <ProjectCard project={item} />}
@@ -59,5 +74,6 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
 
 const styles = StyleSheet.create({
   search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+  actions: { gap: SPACING.sm },
   list: { paddingBottom: FLOATING_BUTTON_INSET },
 });

@@ -1,7 +1,8 @@
-import { screen } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import { renderScreen } from '@/dev/testing/renderScreen';
+import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
+import { selectQueues } from '@/services/redux/syncSelectors';
 
 it('shows the empty message without a project', async () => {
   await renderScreen('Projects', undefined);
@@ -37,4 +38,57 @@ it('says when no project matches the query', async () => {
   await user.paste(screen.getByLabelText('Rechercher un projet'), 'villa');
 
   expect(screen.getByText('Aucun projet trouvé')).toBeVisible();
+});
+
+describe('a new project', () => {
+  async function renderPrefilledForm() {
+    const factory = new ProjectFactory({ siteManagementName: 'Atelier SA' });
+    factory.project.logoKey = factory.createFile('jpg', new Uint8Array(1));
+    const context = await renderScreen('ProjectForm', {}, { factory });
+    const pressButton = async (name: string) =>
+      context.user.press(await screen.findByRole('button', { name }));
+    return { ...context, pressButton };
+  }
+
+  it('has the site management of the previous project', async () => {
+    await renderPrefilledForm();
+
+    expect(screen.getByLabelText('Direction des travaux')).toHaveDisplayValue('Atelier SA');
+  });
+
+  it('closes without a question while it is untouched', async () => {
+    const { pressButton } = await renderPrefilledForm();
+
+    await pressButton('Fermer');
+
+    expect(screen.queryByLabelText('Nom du projet')).not.toBeOnTheScreen();
+  });
+
+  it('leaves only the previous logo on the device when it is discarded', async () => {
+    const { adapters, pressButton } = await renderPrefilledForm();
+    const expectedPaths = [...adapters.fileSystem.files.keys()];
+    await pressButton('Galerie');
+    await pressButton('Remplacer le logo');
+    await pressButton('Fermer');
+
+    await pressButton('Quitter sans enregistrer');
+
+    await waitFor(() => expect([...adapters.fileSystem.files.keys()]).toEqual(expectedPaths));
+  });
+
+  it('uploads a logo that was picked before the app was killed', async () => {
+    const context = await renderPrefilledForm();
+    await context.user.paste(screen.getByLabelText('Nom du projet'), 'Villa');
+    await context.pressButton('Remplacer le logo');
+    const logoPath = [...context.adapters.fileSystem.files.keys()].at(-1);
+    const { services, store } = await killAndRelaunch(context);
+
+    await context.pressButton('Enregistrer');
+
+    const { fileStore } = services.getWorkspace();
+    await waitFor(() => {
+      const { uploads } = selectQueues(store.getState());
+      expect(uploads.map((upload) => fileStore.getFilePath(upload))).toEqual([logoPath]);
+    });
+  });
 });

@@ -1,29 +1,24 @@
 import { useFormik } from 'formik';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { array, object } from 'yup';
 
 import { createRequiredTextSchema, createTextSchema, type Form } from '@/components/common/forms';
+import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
-import { buildCreation, buildUpdate } from '@/domain/changes';
-import { type DraftPhoto, listPhotoFiles } from '@/domain/photos';
+import {
+  buildNewProjectValues,
+  findPreviousProject,
+  getProjectValues,
+  listDraftFiles,
+  type ProjectValues,
+} from '@/domain/projectForm';
 import { i18n } from '@/locales';
-import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { selectProjects } from '@/services/redux/selectors';
 import { discardFiles } from '@/services/redux/thunks/files';
-import { saveChanges } from '@/services/redux/thunks/records';
-import type { Project } from '@/types/records';
-import { trimValues } from '@/utils/text';
-
-type ProjectValues = Pick<
-  Project,
-  | 'name'
-  | 'addressLine'
-  | 'buildingType'
-  | 'reportLanguages'
-  | 'clientName'
-  | 'siteManagementName'
-  | 'photoKey'
->;
+import { createProject, updateProject } from '@/services/redux/thunks/projectForm';
+import type { FileReference } from '@/types/sync';
 
 const LIMITS = FIELD_LIMITS.ProjectFields;
 const validationSchema = object({
@@ -34,56 +29,54 @@ const validationSchema = object({
   reportLanguages: array().min(1, () => i18n.t('projects.form.languageRequired')),
 });
 
+type ImageName = 'photo' | 'logo';
+
 interface ProjectForm {
   form: Form<ProjectValues>;
-  setPhoto(photo: DraftPhoto | null): void;
-  discardPhoto(): void;
+  setImage(name: ImageName, file: FileReference | null): void;
+  /** Deletes the files that the form created. */
+  discardImages(): void;
 }
 
-export function useProjectForm(projectId: string): ProjectForm {
+/** Without `projectId`, the form creates a project. */
+export function useProjectForm(projectId: string | undefined): ProjectForm {
   const dispatch = useAppDispatch();
   const language = useLanguage();
-  // Edits are compared with the record as it was opened, so a change pulled meanwhile survives.
-  const [project] = useState(useProjectTables(projectId).project[projectId]);
-  const [draftPhoto, setDraftPhoto] = useState<DraftPhoto | null>(null);
-  const draftFiles = listPhotoFiles(projectId, draftPhoto ? [draftPhoto] : []);
-
-  const form = useFormik<ProjectValues>({
-    initialValues: {
-      name: project?.name ?? '',
-      addressLine: project?.addressLine ?? '',
-      buildingType: project?.buildingType ?? 'apartment_building',
-      reportLanguages: project?.reportLanguages ?? [language],
-      clientName: project?.clientName ?? '',
-      siteManagementName: project?.siteManagementName ?? '',
-      photoKey: project?.photoKey ?? null,
-    },
+  const projects = useAppSelector(selectProjects);
+  const user = useAppSelector(({ session }) => session.user);
+  const project = projects.find(({ id }) => id === projectId);
+  const previousProject = user ? findPreviousProject(projects, user) : undefined;
+  const [initialValues] = useState(() =>
+    project ? getProjectValues(project) : buildNewProjectValues(previousProject, language),
+  );
+  const form: Form<ProjectValues> = useFormik({
+    initialValues,
     validationSchema,
-    async onSubmit(values) {
-      const fields = trimValues(values);
-      const change = project
-        ? buildUpdate('project', project, fields)
-        : buildCreation('project', projectId, { ...fields, createdAt: new Date().toISOString() });
-      await dispatch(
-        saveChanges(
-          [change],
-          draftFiles.filter(({ key }) => key === values.photoKey),
-        ),
-      );
-      // A project has no thumbnail.
-      await dispatch(discardFiles(draftFiles.filter(({ key }) => key !== values.photoKey)));
-    },
+    onSubmit: saveProject,
   });
+  const isDiscardedRef = useRef(false);
 
-  function discardPhoto(): void {
-    void dispatch(discardFiles(draftFiles));
+  async function saveProject(values: ProjectValues): Promise<void> {
+    if (project) return dispatch(updateProject(project, values, form.initialValues));
+    const { isLogoOmitted } = await dispatch(createProject(values));
+    if (isLogoOmitted) showToast('info', i18n.t('projects.form.logoOmitted'));
   }
 
-  function setPhoto(photo: DraftPhoto | null): void {
-    discardPhoto();
-    setDraftPhoto(photo);
-    void form.setFieldValue('photoKey', photo?.storageKey ?? null);
+  function discardDraftFiles(files: (FileReference | null)[]): void {
+    void dispatch(discardFiles(listDraftFiles(files, form.initialValues)));
   }
 
-  return { form, setPhoto, discardPhoto };
+  function setImage(name: ImageName, file: FileReference | null): void {
+    // An image can finish compressing after the form was discarded.
+    if (isDiscardedRef.current) return discardDraftFiles([file]);
+    discardDraftFiles([form.values[name]]);
+    void form.setFieldValue(name, file);
+  }
+
+  function discardImages(): void {
+    isDiscardedRef.current = true;
+    discardDraftFiles([form.values.photo, form.values.logo]);
+  }
+
+  return { form, setImage, discardImages };
 }

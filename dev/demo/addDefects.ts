@@ -54,6 +54,7 @@ async function addDefect(writer: ProjectWriter, defect: DemoDefect, index: numbe
   const createdAt = subDays(new Date(), DAYS_SINCE_INSPECTION).toISOString();
   const draft: DefectDraft = {
     title: titles[DEMO_LANGUAGE],
+    translations: titles,
     description,
     priority: isMajor ? 'high' : 'medium',
     severity: isMajor ? 'major' : 'minor',
@@ -65,9 +66,8 @@ async function addDefect(writer: ProjectWriter, defect: DemoDefect, index: numbe
 
   const project = writer.getRecord('project', projectId);
   for (const change of buildDefectCreation({ tables, project, floor }, draft, DEMO_LANGUAGE)) {
-    // A draft has no translations, and its creation time would follow the overdue dates.
-    if (change.entity === 'defect')
-      Object.assign(change.payload, { createdAt, translations: titles });
+    // The default creation time would follow the overdue dates.
+    if (change.entity === 'defect') Object.assign(change.payload, { createdAt });
     writer.addChange(change);
   }
 }

@@ -29,10 +29,16 @@ export function RadioRow(props: OptionRowProps): ReactElement {
 export function CheckboxRow(props: OptionRowProps): ReactElement {
   return (
     <OptionRow {...props} role="checkbox">
-      <View style={[styles.frame, styles.box, props.isSelected && styles.selectedBox]}>
-        {props.isSelected && <Icon name="check" size={16} color="inverseText" />}
-      </View>
+      <CheckboxMark isSelected={props.isSelected} />
     </OptionRow>
+  );
+}
+
+export function CheckboxMark({ isSelected }: { isSelected: boolean }): ReactElement {
+  return (
+    <View style={[styles.frame, styles.box, isSelected && styles.selectedBox]}>
+      {isSelected && <Icon name="check" size={16} color="inverseText" />}
+    </View>
   );
 }
 

@@ -2,7 +2,7 @@ import { useFocusEffect } from '@react-navigation/native';
 import { type ReactElement, useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-const DOUBLE_TAP_TIMEOUT_MS = 250;
+import { DOUBLE_TAP_TIMEOUT_MS } from '@/components/common/doubleTap';
 
 /**
  * Covers a screen that has just gained focus. The second tap of a double tap on the previous screen

@@ -12,14 +12,17 @@ function slugify(text: string): string {
 }
 
 /** Returns a name of ASCII letters, digits, `-` and `_`, which any file system and mailer accepts. */
+export function buildPdfFileName(parts: (string | null | undefined)[]): string {
+  const slugs = parts.map((part) => slugify(part ?? '')).filter(Boolean);
+  return `${slugs.join('_')}.pdf`;
+}
+
 export function getReportFileName(tables: ProjectTables, report: Report): string {
-  const parts = [
+  return buildPdfFileName([
     i18n.t('reports.title', { lng: report.language }),
     tables.project[report.projectId]?.name,
     getScopeLabel(tables, report, report.language),
     findRecord(tables.contractor, report.scopeContractorId)?.company,
     report.inspectionDate,
-  ];
-  const slugs = parts.map((part) => slugify(part ?? '')).filter(Boolean);
-  return `${slugs.join('_')}.pdf`;
+  ]);
 }

@@ -18,6 +18,7 @@ export async function deleteAccountData(
   // Files first: on a full disk, the removal of the entries needs the space.
   await adapters.fileSystem.deleteDirectory('cache/plans');
   await adapters.fileSystem.deleteDirectory('cache/reports');
+  await adapters.fileSystem.deleteDirectory('cache/Print');
   await new FileStore(adapters.fileSystem, userId).deleteAllFiles();
   await new AccountStorage(adapters, userId).removeAllEntries();
 }

@@ -1,5 +1,15 @@
+import { getReassignmentFields } from '@/domain/defects';
 import type { AnyRecord } from '@/types/records';
 import type { PendingChange } from '@/types/sync';
+
+/** Predicts what the server also changes when `payload` gives a defect another contractor. */
+function applyReassignment(record: AnyRecord, payload: PendingChange['payload']): AnyRecord {
+  const isReassigned =
+    'isDisputed' in record &&
+    'contractorId' in payload &&
+    payload.contractorId !== record.contractorId;
+  return isReassigned ? { ...record, ...getReassignmentFields(record) } : record;
+}
 
 function applyPayload(record: AnyRecord, payload: PendingChange['payload']): AnyRecord {
   if (!('status' in record) || record.status !== 'compliant') return { ...record, ...payload };
@@ -18,7 +28,7 @@ export function overlayChanges(
 
   for (const { op, payload, errorCode } of changes) {
     if (op === 'delete' && !errorCode) return null;
-    record = applyPayload(record, payload);
+    record = applyPayload(applyReassignment(record, payload), payload);
   }
   return record;
 }

@@ -90,6 +90,17 @@ describe('visible records', () => {
     expect(visibleRecords.get(defect.id)).toMatchObject({ status: 'compliant' });
   });
 
+  it('reopens a reported fix under a pending reassignment', async () => {
+    const { replica, visibleRecords } = await openProjectReplica(factory);
+    await replica.saveConfirmedRecords([
+      buildPulledDefect({ status: 'fix_reported', isDisputed: true }),
+    ]);
+
+    await replica.enqueue([buildUpdate('defect', defect, { contractorId: 'other-id' })], []);
+
+    expect(visibleRecords.get(defect.id)).toMatchObject({ status: 'open', isDisputed: false });
+  });
+
   it('ignores a record with a lower rowVersion', async () => {
     const { replica, visibleRecords } = await openProjectReplica(factory);
 

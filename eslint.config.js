@@ -8,7 +8,7 @@ const LAYERS = [
   ['app'],
   ['components'],
   ['services/redux'],
-  ['services/sync', 'services/plans', 'services/reports'],
+  ['services/sync', 'services/plans', 'services/reports', 'services/contractors'],
   ['services/api', 'services/storage', 'services/files'],
   ['services/adapters'],
   ['domain'],

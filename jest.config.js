@@ -4,9 +4,11 @@ const UNTRANSPILED_PACKAGES = [
   '@react-navigation',
   'expo',
   '@expo',
+  '@exodus/bytes',
   '@gorhom',
   '@reduxjs',
   '@shopify/flash-list',
+  'ensure-string',
   'immer',
   'react-redux',
   'standard-navigation',
@@ -28,7 +30,10 @@ function createProject(platform, testMatch) {
     resolver: 'react-native-worklets/jest/resolver.js',
     testMatch,
     modulePathIgnorePatterns: ['<rootDir>/server/', '<rootDir>/dev/dist/'],
-    setupFiles: ['react-native-gesture-handler/jestSetup.js'],
+    setupFiles: [
+      'react-native-gesture-handler/jestSetup.js',
+      '<rootDir>/dev/testing/setUpTextDecoder.ts',
+    ],
     setupFilesAfterEnv: ['<rootDir>/dev/testing/setUpJest.ts'],
     transformIgnorePatterns: [`node_modules/(?!(${UNTRANSPILED_PACKAGES.join('|')}))`],
     moduleNameMapper: {

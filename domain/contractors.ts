@@ -1,32 +1,86 @@
-import type { Contractor, Language, ProjectTables, Translations } from '@/types/records';
-import { compareNaturally, matchesQuery } from '@/utils/text';
+import type { Contractor, Defect, Language, ProjectTables } from '@/types/records';
+import { groupBy } from '@/utils/collections';
+import { compareNaturally, includesAllWords, normalizeForSearch, splitQuery } from '@/utils/text';
 
-import CFC_ENTRIES from './catalogues/cfcCodes.json';
+import {
+  type CfcEntry,
+  type CfcFields,
+  findCfcEntry,
+  findCfcGroup,
+  listCfcCodes,
+} from './contractorCodes';
 
-type CfcEntry = Translations & { code: string };
+/** What the inspector enters about a contractor. */
+export type ContractorDetails = CfcFields &
+  Pick<Contractor, 'company' | 'contactName' | 'phoneNumber' | 'email' | 'language'>;
 
-const GROUP_CODE_LENGTH = 2;
+export interface GroupedContractor {
+  contractor: Contractor;
+  /** Is undefined for a code outside the catalogue's headings. */
+  group: CfcEntry | undefined;
+  isFirst: boolean;
+  isLast: boolean;
+}
 
 /** Sorts by CFC code as text, since 281.10 belongs to 281.1 and 30 follows 299. */
-export function listContractors(tables: ProjectTables): Contractor[] {
-  return Object.values(tables.contractor).sort(
-    (left, right) =>
-      left.cfcCode.localeCompare(right.cfcCode) || compareNaturally(left.company, right.company),
+export function listContractors(tables: Pick<ProjectTables, 'contractor'>): Contractor[] {
+  return Object.values(tables.contractor).sort((left, right) => {
+    if (left.cfcCode === right.cfcCode) return compareNaturally(left.company, right.company);
+    return left.cfcCode < right.cfcCode ? -1 : 1;
+  });
+}
+
+/** Puts each contractor under the heading of its main code, and marks the ends of each group. */
+export function groupContractors(contractors: Contractor[]): GroupedContractor[] {
+  const groups = groupBy(contractors, ({ cfcCode }) => findCfcGroup(cfcCode));
+  return [...groups].flatMap(([group, members]) =>
+    members.map((contractor, index) => ({
+      contractor,
+      group,
+      isFirst: index === 0,
+      isLast: index === members.length - 1,
+    })),
   );
 }
 
-function findCfcEntry(cfcCode: string): CfcEntry | undefined {
-  return CFC_ENTRIES.find(({ code }) => code === cfcCode);
+function buildSearchText(contractor: Contractor, language: Language): string {
+  const trades = listCfcCodes(contractor).flatMap((code) => [
+    code,
+    findCfcEntry(code)?.[language],
+    findCfcGroup(code)?.[language],
+  ]);
+  return normalizeForSearch([contractor.company, contractor.contactName, ...trades].join(' '));
 }
 
-/** Returns the two-digit heading of `cfcCode`, else its one-digit heading. */
-export function findCfcGroup(cfcCode: string): CfcEntry | undefined {
-  return findCfcEntry(cfcCode.slice(0, GROUP_CODE_LENGTH)) ?? findCfcEntry(cfcCode.slice(0, 1));
+/** Returns a function that filters `contractors` by name, contact, code or trade. */
+export function createContractorSearch(
+  contractors: Contractor[],
+  language: Language,
+): (query: string) => Contractor[] {
+  const entries = contractors.map((contractor) => ({
+    contractor,
+    searchText: buildSearchText(contractor, language),
+  }));
+  return (query) => {
+    const words = splitQuery(query);
+    return entries
+      .filter(({ searchText }) => includesAllWords(searchText, words))
+      .map(({ contractor }) => contractor);
+  };
 }
 
-/** Returns the trades whose code starts with `query` or whose label contains it. */
-export function searchCfcEntries(query: string, language: Language): CfcEntry[] {
-  return CFC_ENTRIES.filter(({ code }) => code.length > GROUP_CODE_LENGTH).filter(
-    (entry) => entry.code.startsWith(query.trim()) || matchesQuery(entry[language], query),
-  );
+export function listContractorDefects(tables: ProjectTables, contractorId: string): Defect[] {
+  return Object.values(tables.defect).filter((defect) => defect.contractorId === contractorId);
+}
+
+/** Any reference prevents the contractor's deletion. */
+export function countContractorReferences(
+  tables: ProjectTables,
+  contractorId: string,
+): { defectCount: number; reportCount: number } {
+  const reports = Object.values(tables.report);
+  return {
+    defectCount: listContractorDefects(tables, contractorId).length,
+    reportCount: reports.filter((report) => report.scopeContractorId === contractorId).length,
+  };
 }

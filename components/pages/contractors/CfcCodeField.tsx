@@ -1,57 +1,82 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Keyboard } from 'react-native';
 
+import { type Form, getTextFieldProps } from '@/components/common/forms';
+import { Icon } from '@/components/common/Icon';
 import { ListCard } from '@/components/common/ListCard';
-import { RadioRow } from '@/components/common/RadioRow';
-import { TextField, type TextFieldProps } from '@/components/common/TextField';
+import { Text } from '@/components/common/Text';
+import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
-import { searchCfcEntries } from '@/domain/contractors';
-import { joinParts } from '@/utils/text';
+import { parseCfcCodes, suggestCfcCodes } from '@/domain/contractorCodes';
+import type { ContractorFormValues } from '@/domain/contractorEditing';
 
-const MAX_SUGGESTION_COUNT = 6;
+import { CfcCodeRow } from './CfcCodeRow';
+import { SelectedCfcCodes } from './SelectedCfcCodes';
 
-/** A freely typed CFC code, above the catalogue entries that match it by code or by trade. */
-export function CfcCodeField({
-  value = '',
-  onChangeText,
-  error,
-  editable = true,
-}: Pick<TextFieldProps, 'value' | 'onChangeText' | 'error' | 'editable'>): ReactElement {
+const MAX_SUGGESTION_COUNT = 10;
+
+interface CfcCodeFieldProps {
+  form: Form<ContractorFormValues>;
+  isReadOnly: boolean;
+}
+
+/** The contractor's codes, above an input that searches the catalogue or takes any code. */
+export function CfcCodeField({ form, isReadOnly }: CfcCodeFieldProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const entries = value.trim()
-    ? searchCfcEntries(value, language).slice(0, MAX_SUGGESTION_COUNT)
-    : [];
+  const { cfcCodes, cfcQuery } = form.values;
+  const inputProps = getTextFieldProps(form, 'cfcQuery');
+  const typedCodes = parseCfcCodes(cfcQuery);
+  const matchingCodes = suggestCfcCodes(cfcQuery, language);
+  const suggestedCodes = matchingCodes
+    .filter((code) => !cfcCodes.includes(code))
+    .slice(0, MAX_SUGGESTION_COUNT);
 
-  function selectCode(code: string): void {
-    Keyboard.dismiss();
-    onChangeText?.(code);
+  function addCodes(codes: string[]): void {
+    if (codes.length === 0) return;
+    void form.setValues({
+      ...form.values,
+      cfcCodes: [...new Set([...cfcCodes, ...codes])],
+      cfcQuery: '',
+    });
   }
 
   return (
     <>
-      <TextField
-        label={t('contractors.form.cfcCode')}
-        placeholder={t('contractors.form.cfcPlaceholder')}
-        autoCorrect={false}
-        editable={editable}
-        value={value}
-        onChangeText={onChangeText}
-        error={error}
-      />
-      {entries.length > 0 && (
+      {cfcCodes.length > 0 && (
+        <SelectedCfcCodes
+          codes={cfcCodes}
+          isReadOnly={isReadOnly}
+          onChange={(codes) => form.setFieldValue('cfcCodes', codes)}
+        />
+      )}
+      {!isReadOnly && (
+        <TextField
+          label={t('contractors.form.cfcCode')}
+          placeholder={t(
+            `contractors.form.${cfcCodes.length > 0 ? 'cfcNextPlaceholder' : 'cfcPlaceholder'}`,
+          )}
+          autoCorrect={false}
+          returnKeyType="done"
+          onSubmitEditing={() => addCodes(typedCodes)}
+          {...inputProps}
+        />
+      )}
+      {suggestedCodes.length > 0 && (
         <ListCard>
-          {entries.map((entry) => (
-            <RadioRow
-              key={entry.code}
-              label={joinParts([entry.code, entry[language]])}
-              isSelected={entry.code === value.trim()}
-              isDisabled={!editable}
-              onPress={() => selectCode(entry.code)}
+          {suggestedCodes.map((code) => (
+            <CfcCodeRow
+              key={code}
+              code={code}
+              trailing={<Icon name="add" size={20} color="link" />}
+              // A suggestion completes the last of the typed codes.
+              onPress={() => addCodes([...typedCodes.slice(0, -1), code])}
             />
           ))}
         </ListCard>
+      )}
+      {cfcQuery.trim() !== '' && matchingCodes.length === 0 && !inputProps.error && (
+        <Text color="secondaryText">{t('contractors.form.cfcNoResult')}</Text>
       )}
     </>
   );

@@ -1,71 +1,47 @@
-import { useFormik } from 'formik';
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { object } from 'yup';
 
-import {
-  addEmailRule,
-  createRequiredTextSchema,
-  createTextSchema,
-  EMAIL_INPUT_PROPS,
-  getTextFieldProps,
-} from '@/components/common/forms';
+import { EMAIL_INPUT_PROPS, getTextFieldProps } from '@/components/common/forms';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { TextField } from '@/components/common/TextField';
-import { useLanguage } from '@/components/common/useLanguage';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
-import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { LANGUAGE_OPTIONS } from '@/constants/languages';
-import { buildCreation, buildUpdate } from '@/domain/changes';
+import { listContractorDefects } from '@/domain/contractors';
+import { countDefects } from '@/domain/defects';
 import { findRecord } from '@/domain/projectTables';
-import { i18n } from '@/locales';
-import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
-import { saveChanges } from '@/services/redux/thunks/records';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
-import { trimValues } from '@/utils/text';
 
 import { CfcCodeField } from './CfcCodeField';
+import { ContractorDefectsCard } from './ContractorDefectsCard';
 import { ContractorLinkCard } from './ContractorLinkCard';
-
-const LIMITS = FIELD_LIMITS.ContractorFields;
-const validationSchema = object({
-  company: createRequiredTextSchema(LIMITS.company),
-  // The field also takes search text, which must not be saved as a code.
-  cfcCode: createRequiredTextSchema(LIMITS.cfcCode).matches(/^\d/, () =>
-    i18n.t('contractors.form.cfcInvalid'),
-  ),
-  email: addEmailRule(createTextSchema(LIMITS.email)),
-});
+import { DeleteContractorButton } from './DeleteContractorButton';
+import { useContractorDeletion } from './useContractorDeletion';
+import { useContractorForm } from './useContractorForm';
 
 export function ContractorFormPage({
   projectId,
   contractorId,
 }: StackParams['ContractorForm']): ReactElement {
   const { t } = useTranslation();
+  const navigation = useStackNavigation();
   const isReadOnly = useIsReadOnly(projectId);
-  const language = useLanguage();
-  const dispatch = useAppDispatch();
-  const contractor = findRecord(useProjectTables(projectId).contractor, contractorId);
-  const [initialContractor] = useState(contractor);
+  const tables = useProjectTables(projectId);
+  const contractor = findRecord(tables.contractor, contractorId);
+  const form = useContractorForm(projectId, contractor);
+  const deleteContractor = useContractorDeletion(form.resetForm);
+  const counts = useMemo(
+    () => countDefects(contractorId ? listContractorDefects(tables, contractorId) : []),
+    [tables, contractorId],
+  );
 
-  const form = useFormik({
-    initialValues: {
-      company: contractor?.company ?? '',
-      cfcCode: contractor?.cfcCode ?? '',
-      email: contractor?.email ?? '',
-      language: contractor?.language ?? language,
-    },
-    validationSchema,
-    onSubmit(values) {
-      const fields = { ...trimValues(values), email: values.email.trim() || null };
-      const change = initialContractor
-        ? buildUpdate('contractor', initialContractor, fields)
-        : buildCreation('contractor', projectId, fields);
-      return dispatch(saveChanges([change]));
-    },
-  });
+  function openDefectList(): void {
+    // The list leads to the defect form, and only one form has a draft at a time.
+    navigation.replace('DefectList', { projectId, contractorId });
+  }
 
   if (contractorId && !contractor) return <MissingRecordScreen />;
   return (
@@ -74,13 +50,29 @@ export function ContractorFormPage({
       form={form}
       isReadOnly={isReadOnly}
     >
+      {counts.totalCount > 0 && <ContractorDefectsCard counts={counts} onPress={openDefectList} />}
       <TextField
         label={t('contractors.form.company')}
         autoCapitalize="words"
+        autoCorrect={false}
         editable={!isReadOnly}
         {...getTextFieldProps(form, 'company')}
       />
-      <CfcCodeField editable={!isReadOnly} {...getTextFieldProps(form, 'cfcCode')} />
+      <CfcCodeField form={form} isReadOnly={isReadOnly} />
+      <SectionHeader title={t('contractors.form.contact')} />
+      <TextField
+        label={t('contractors.form.contactName')}
+        autoCapitalize="words"
+        autoCorrect={false}
+        editable={!isReadOnly}
+        {...getTextFieldProps(form, 'contactName')}
+      />
+      <TextField
+        label={t('contractors.form.phoneNumber')}
+        inputMode="tel"
+        editable={!isReadOnly}
+        {...getTextFieldProps(form, 'phoneNumber')}
+      />
       <TextField
         label={t('contractors.form.email')}
         editable={!isReadOnly}
@@ -95,7 +87,16 @@ export function ContractorFormPage({
         isDisabled={isReadOnly}
         onChange={(value) => form.setFieldValue('language', value)}
       />
-      {contractor && !isReadOnly && <ContractorLinkCard contractor={contractor} />}
+      {contractor && !isReadOnly && (
+        <>
+          <ContractorLinkCard contractor={contractor} />
+          <DeleteContractorButton
+            contractor={contractor}
+            onConfirm={() => deleteContractor(contractor)}
+            onShowDefects={openDefectList}
+          />
+        </>
+      )}
     </FormScreen>
   );
 }

@@ -8,12 +8,14 @@ import { Touchable } from '@/components/common/Touchable';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
-import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { SPACING } from '@/constants/theme';
 import { type DefectCounts, getProgress } from '@/domain/defects';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { shareContractorLink } from '@/services/redux/thunks/contractors';
 import type { Contractor } from '@/types/records';
 import { joinParts } from '@/utils/text';
+
+import { CfcCodeTile } from './CfcCodeTile';
 
 interface ContractorRowProps {
   contractor: Contractor;
@@ -26,7 +28,7 @@ export function ContractorRow({ contractor, counts }: ContractorRowProps): React
   const navigation = useStackNavigation();
   const dispatch = useAppDispatch();
   const [shareLink] = useAsyncAction(() => dispatch(shareContractorLink(contractor)));
-  const { id: contractorId, projectId, company } = contractor;
+  const { id: contractorId, projectId, company, additionalCfcCodes } = contractor;
 
   return (
     <View style={styles.row}>
@@ -34,15 +36,16 @@ export function ContractorRow({ contractor, counts }: ContractorRowProps): React
         onPress={() => navigation.navigate('ContractorForm', { projectId, contractorId })}
         style={styles.summary}
       >
-        <View style={styles.codeTile}>
-          <Text variant="captionMedium" color="primary" numberOfLines={1}>
-            {contractor.cfcCode}
-          </Text>
-        </View>
+        <CfcCodeTile code={contractor.cfcCode} />
         <View style={styles.texts}>
           <Text variant="heading" numberOfLines={2}>
             {company}
           </Text>
+          {additionalCfcCodes.length > 0 && (
+            <Text variant="caption" color="primary" numberOfLines={1}>
+              {t('contractors.additionalCodes', { codes: additionalCfcCodes.join(', ') })}
+            </Text>
+          )}
           <View style={styles.counts}>
             <Text variant="caption" color="secondaryText">
               {joinParts([
@@ -85,15 +88,6 @@ const styles = StyleSheet.create({
     gap: SPACING.md,
     paddingVertical: SPACING.md,
     paddingRight: SPACING.sm,
-  },
-  codeTile: {
-    minWidth: 48,
-    maxWidth: 80,
-    alignItems: 'center',
-    paddingHorizontal: SPACING.xs,
-    paddingVertical: 10,
-    borderRadius: RADII.photo,
-    backgroundColor: COLORS.primaryTile,
   },
   texts: { flex: 1 },
   counts: {

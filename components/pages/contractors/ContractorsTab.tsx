@@ -1,41 +1,45 @@
-import { Fragment, type ReactElement } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
-import { ListCard } from '@/components/common/ListCard';
+import { IconButton } from '@/components/common/IconButton';
+import { InlineInput } from '@/components/common/InlineInput';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
-import { SectionHeader } from '@/components/common/SectionHeader';
 import { useLanguage } from '@/components/common/useLanguage';
-import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { findCfcGroup, listContractors } from '@/domain/contractors';
-import { countDefects } from '@/domain/defects';
+import { SPACING } from '@/constants/theme';
+import { createContractorSearch, listContractors } from '@/domain/contractors';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
-import { groupBy } from '@/utils/collections';
-import { joinParts } from '@/utils/text';
 
-import { ContractorRow } from './ContractorRow';
+import { ContractorList } from './ContractorList';
+import { ImportLinks } from './ImportLinks';
+
+const MIN_SEARCHABLE_COUNT = 7;
 
 export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
-  const tables = useProjectTables(projectId);
-  const groups = [...groupBy(listContractors(tables), ({ cfcCode }) => findCfcGroup(cfcCode))];
-  const defectsByContractorId = groupBy(
-    Object.values(tables.defect),
-    ({ contractorId }) => contractorId,
+  const contractorTable = useProjectTables(projectId).contractor;
+  const contractorCount = Object.keys(contractorTable).length;
+  const [query, setQuery] = useState('');
+  const searchContractors = useMemo(
+    () => createContractorSearch(listContractors({ contractor: contractorTable }), language),
+    [contractorTable, language],
   );
+  const contractors = useMemo(() => searchContractors(query), [searchContractors, query]);
 
   function openContractorForm(): void {
+    setQuery('');
     navigation.navigate('ContractorForm', { projectId });
   }
 
-  if (groups.length === 0) {
+  if (contractorCount === 0) {
     if (isReadOnly) return <ReadOnlyEmptyState illustration="contractor" />;
     return (
       <EmptyState
@@ -43,33 +47,56 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
         title={t('contractors.empty.title')}
         message={t('contractors.empty.message')}
       >
-        <Button label={t('contractors.new')} icon="add" onPress={openContractorForm} />
+        <View style={styles.emptyActions}>
+          <Button label={t('contractors.new')} icon="add" onPress={openContractorForm} />
+          <ImportLinks projectId={projectId} />
+        </View>
       </EmptyState>
     );
   }
+
+  const clearButton = (
+    <View style={styles.clearButton}>
+      <IconButton icon="close" label={t('contractors.search.clear')} onPress={() => setQuery('')} />
+    </View>
+  );
   return (
     <>
-      <ScrollContent hasFloatingButton>
-        {groups.map(([group, contractors]) => (
-          <Fragment key={group?.code ?? ''}>
-            <SectionHeader
-              title={group ? joinParts([group.code, group[language]]) : t('contractors.otherGroup')}
-            />
-            <ListCard>
-              {contractors.map((contractor) => (
-                <ContractorRow
-                  key={contractor.id}
-                  contractor={contractor}
-                  counts={countDefects(defectsByContractorId.get(contractor.id) ?? [])}
-                />
-              ))}
-            </ListCard>
-          </Fragment>
-        ))}
-      </ScrollContent>
+      {(contractorCount >= MIN_SEARCHABLE_COUNT || query !== '') && (
+        <View style={styles.search}>
+          <InlineInput
+            icon="search"
+            label={t('contractors.search.label')}
+            value={query}
+            onChangeText={setQuery}
+            autoCorrect={false}
+            returnKeyType="search"
+            trailing={query ? clearButton : null}
+          />
+        </View>
+      )}
+      {contractors.length === 0 ? (
+        <EmptyState
+          illustration="search"
+          title={t('contractors.search.emptyTitle')}
+          message={t('contractors.search.emptyMessage')}
+        />
+      ) : (
+        <ContractorList
+          projectId={projectId}
+          contractors={contractors}
+          header={isReadOnly || query ? null : <ImportLinks projectId={projectId} />}
+        />
+      )}
       {!isReadOnly && (
         <FloatingAddButton label={t('contractors.new')} onPress={openContractorForm} />
       )}
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  emptyActions: { alignItems: 'center', gap: SPACING.sm },
+  search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.xs },
+  clearButton: { marginRight: -SPACING.md },
+});

@@ -1,0 +1,33 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { ListCard } from '@/components/common/ListCard';
+import { ListRow } from '@/components/common/ListRow';
+import { type DefectCounts, getProgress } from '@/domain/defects';
+import { joinParts } from '@/utils/text';
+
+interface ContractorDefectsCardProps {
+  counts: DefectCounts;
+  onPress(): void;
+}
+
+export function ContractorDefectsCard({
+  counts,
+  onPress,
+}: ContractorDefectsCardProps): ReactElement {
+  const { t } = useTranslation();
+  const { totalCount, openCount, overdueCount } = counts;
+  return (
+    <ListCard>
+      <ListRow
+        icon="list"
+        title={t('contractors.form.defects', { count: totalCount })}
+        subtitle={joinParts([
+          t(`defects.counts.${getProgress(counts)}`, { count: openCount }),
+          overdueCount > 0 && t('defects.counts.overdue', { count: overdueCount }),
+        ])}
+        onPress={onPress}
+      />
+    </ListCard>
+  );
+}

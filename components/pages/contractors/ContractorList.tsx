@@ -1,0 +1,79 @@
+import { FlashList } from '@shopify/flash-list';
+import { type ReactElement, useMemo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { useLanguage } from '@/components/common/useLanguage';
+import { SPACING } from '@/constants/theme';
+import { type GroupedContractor, groupContractors } from '@/domain/contractors';
+import { countDefects } from '@/domain/defects';
+import { useProjectTables } from '@/services/redux/hooks';
+import type { Contractor } from '@/types/records';
+import { groupBy } from '@/utils/collections';
+import { joinParts } from '@/utils/text';
+
+import { CardSegment } from './CardSegment';
+import { ContractorRow } from './ContractorRow';
+
+interface ContractorListProps {
+  projectId: string;
+  contractors: Contractor[];
+  header: ReactElement | null;
+}
+
+/** One card of `contractors` per CFC heading. */
+export function ContractorList({
+  projectId,
+  contractors,
+  header,
+}: ContractorListProps): ReactElement {
+  const { t } = useTranslation();
+  const language = useLanguage();
+  const defectTable = useProjectTables(projectId).defect;
+  const items = useMemo(() => groupContractors(contractors), [contractors]);
+  const defectsByContractorId = useMemo(
+    () => groupBy(Object.values(defectTable), ({ contractorId }) => contractorId),
+    [defectTable],
+  );
+
+  function renderRow({ contractor, group, isFirst, isLast }: GroupedContractor): ReactElement {
+    return (
+      <>
+        {isFirst && (
+          <View style={styles.heading}>
+            <SectionHeader
+              title={group ? joinParts([group.code, group[language]]) : t('contractors.otherGroup')}
+            />
+          </View>
+        )}
+        <CardSegment isFirst={isFirst} isLast={isLast}>
+          <ContractorRow
+            contractor={contractor}
+            counts={countDefects(defectsByContractorId.get(contractor.id) ?? [])}
+          />
+        </CardSegment>
+      </>
+    );
+  }
+
+  return (
+    <FlashList
+      data={items}
+      keyExtractor={({ contractor }) => contractor.id}
+      renderItem={({ item }) => renderRow(item)}
+      ListHeaderComponent={header}
+      // The default would keep the first results of a search out of view.
+      maintainVisibleContentPosition={{ disabled: true }}
+      keyboardDismissMode="on-drag"
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={styles.list}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  heading: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+  list: { paddingBottom: FLOATING_BUTTON_INSET },
+});

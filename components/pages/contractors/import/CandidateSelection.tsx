@@ -1,0 +1,129 @@
+import { FlashList } from '@shopify/flash-list';
+import { type PropsWithChildren, type ReactElement, useMemo, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { useAdapters } from '@/components/common/adaptersContext';
+import { Banner } from '@/components/common/Banner';
+import { Button } from '@/components/common/Button';
+import { LinkButton } from '@/components/common/LinkButton';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { showToast } from '@/components/common/toast';
+import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { Screen } from '@/components/layout/Screen';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
+import { buildContractorCopy, listImportCandidates } from '@/domain/contractorImport';
+import type { ContractorDetails } from '@/domain/contractors';
+import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { saveChanges } from '@/services/redux/thunks/records';
+import { toggleItem } from '@/utils/collections';
+
+import { CardSegment } from '../CardSegment';
+import { CandidateRow } from './CandidateRow';
+
+interface CandidateSelectionProps extends PropsWithChildren {
+  projectId: string;
+  sourceContractors: ContractorDetails[];
+  isPreselected: boolean;
+  header: ReactElement;
+}
+
+/** Adds the selected ones of `sourceContractors` to the project. `children` precede the list. */
+export function CandidateSelection({
+  projectId,
+  sourceContractors,
+  isPreselected,
+  header,
+  children,
+}: CandidateSelectionProps): ReactElement {
+  const { t } = useTranslation();
+  const { device } = useAdapters();
+  const dispatch = useAppDispatch();
+  const navigation = useStackNavigation();
+  const isReadOnly = useIsReadOnly(projectId);
+  const contractorTable = useProjectTables(projectId).contractor;
+  const candidates = useMemo(
+    () => listImportCandidates(contractorTable, sourceContractors),
+    [contractorTable, sourceContractors],
+  );
+  const [selectedIndexes, setSelectedIndexes] = useState(
+    () => new Set(isPreselected ? candidates.keys() : []),
+  );
+  const newCandidates = candidates.filter(({ isPresent }) => !isPresent);
+  const selection = newCandidates.filter(({ index }) => selectedIndexes.has(index));
+  const isAllSelected = selection.length === newCandidates.length;
+
+  const [addContractors, isSaving] = useAsyncAction(async () => {
+    const changes = selection.map(({ details }) => buildContractorCopy(projectId, details));
+    await dispatch(saveChanges(changes));
+    device.playHaptic('success');
+    showToast('success', t('contractorImport.selection.added', { count: changes.length }));
+    if (navigation.isFocused()) navigation.goBack();
+  });
+
+  function renderFooter(): ReactElement {
+    if (isReadOnly) return <ReadOnlyNotice />;
+    if (newCandidates.length === 0 && !isSaving) {
+      return <Button label={t('common.close')} isExpanded onPress={navigation.goBack} />;
+    }
+    const count = selection.length;
+    return (
+      <Button
+        label={count > 0 ? t('contractorImport.selection.add', { count }) : t('common.add')}
+        isExpanded
+        isDisabled={count === 0}
+        isLoading={isSaving}
+        onPress={addContractors}
+      />
+    );
+  }
+
+  const listHeader = (
+    <View style={styles.listHeader}>
+      {children}
+      {newCandidates.length > 0 && (
+        <SectionHeader
+          title={t('contractorImport.selection.newCount', { count: newCandidates.length })}
+          action={
+            <LinkButton
+              label={t(`contractorImport.selection.${isAllSelected ? 'selectNone' : 'selectAll'}`)}
+              onPress={() => setSelectedIndexes(new Set(isAllSelected ? [] : candidates.keys()))}
+            />
+          }
+        />
+      )}
+      {newCandidates.length === 0 && candidates.length > 0 && (
+        <Banner
+          tone="success"
+          icon="checkCircle"
+          message={t('contractorImport.selection.allPresent')}
+        />
+      )}
+    </View>
+  );
+
+  return (
+    <Screen header={header} footer={renderFooter()}>
+      <FlashList
+        data={candidates}
+        ListHeaderComponent={listHeader}
+        maintainVisibleContentPosition={{ disabled: true }}
+        renderItem={({ item, index }) => (
+          <CardSegment isFirst={index === 0} isLast={index === candidates.length - 1}>
+            <CandidateRow
+              candidate={item}
+              isSelected={selectedIndexes.has(index)}
+              onPress={() => setSelectedIndexes(new Set(toggleItem([...selectedIndexes], index)))}
+            />
+          </CardSegment>
+        )}
+      />
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  listHeader: { gap: SPACING.md, paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+});

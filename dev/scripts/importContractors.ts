@@ -1,0 +1,55 @@
+/**
+ * Prints the contractors that the app's import reads from an XLSX or CSV file, as JSON, and names
+ * the bad rows on stderr. Exits with code 1 when the file is refused, and 2 on any other error.
+ */
+import { readFile, stat } from 'node:fs/promises';
+import path from 'node:path';
+
+import { DEFAULT_LANGUAGE } from '@/constants/languages';
+import { i18n } from '@/locales';
+import { readContractorList } from '@/services/contractors/contractorList';
+import { SpreadsheetRefusalError } from '@/services/contractors/errors';
+import { describeRefusal, describeRowIssue } from '@/services/contractors/importMessages';
+import type { RowIssue } from '@/services/contractors/rowMerging';
+import type { SpreadsheetFile } from '@/services/contractors/spreadsheetReader';
+
+const USAGE = 'Usage: npm run -s import-contractors -- FILE';
+const t = i18n.getFixedT('en');
+
+async function openFile(argument: string): Promise<SpreadsheetFile> {
+  // npm runs scripts in the package's root, and passes the caller's directory as INIT_CWD.
+  const inputPath = path.resolve(process.env.INIT_CWD ?? '.', argument);
+  const stats = await stat(inputPath).catch(() => null);
+  if (!stats?.isFile()) throw new Error(`No file at input path "${inputPath}"`);
+  return {
+    name: path.basename(inputPath),
+    byteCount: stats.size,
+    readBytes: async () => new Uint8Array(await readFile(inputPath)),
+  };
+}
+
+function printIssue(prefix: string, issue: RowIssue): void {
+  const { title, message } = describeRowIssue(issue, t);
+  console.error(`${prefix}: ${title}: ${message}`);
+}
+
+async function importContractors(): Promise<void> {
+  const [argument, extraArgument] = process.argv.slice(2);
+  if (!argument || extraArgument) throw new Error(USAGE);
+
+  const list = await readContractorList(await openFile(argument), DEFAULT_LANGUAGE);
+  for (const issue of list.badRows) printIssue('Skipped', issue);
+  for (const issue of list.warnings) printIssue('Warning', issue);
+  console.log(JSON.stringify(list.contractors, ['company', 'cfcCode', 'email', 'language'], 2));
+}
+
+importContractors().catch((error: Error) => {
+  if (error instanceof SpreadsheetRefusalError) {
+    const { title, message } = describeRefusal(error, t);
+    console.error(`${title}. ${message}`);
+    process.exitCode = 1;
+  } else {
+    console.error(error.message);
+    process.exitCode = 2;
+  }
+});

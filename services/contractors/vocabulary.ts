@@ -1,0 +1,75 @@
+import type { Language } from '@/types/records';
+import { normalizeForSearch } from '@/utils/text';
+
+export type ColumnName =
+  'email' | 'phoneNumber' | 'language' | 'cfcCode' | 'company' | 'contactName';
+
+export interface ColumnRule {
+  columnName: ColumnName;
+  /** A title needs one of these. Among several titles, that of the earliest keyword wins. */
+  keywords: string[];
+  /** The other words that a title may have, so that "Libellé CFC" is not read as the code. */
+  qualifiers: string[] | 'any';
+}
+
+/** Returns the words of `text`, without case, accents, digits and punctuation. */
+export function splitWords(text: string): string[] {
+  return normalizeForSearch(text).match(/[a-z]+/g) ?? [];
+}
+
+const ARTICLES = 's de du des d l la di dell della der of the et und e and';
+const NAME_WORDS = 'nom name nome';
+const COMPANY_WORDS = `
+  entreprise entreprises raison entrepreneur entrepreneurs adjudicataire adjudicataires societe
+  firma firmen firmenname unternehmer unternehmen unternehmung handwerker auftragnehmer
+  impresa imprese ditta ditte ragione imprenditore azienda societa
+  company companies contractor contractors firm`;
+
+/** An earlier rule claims its column first, so "E-mail de contact" is not the contact's name. */
+export const COLUMN_RULES: ColumnRule[] = [
+  {
+    columnName: 'email',
+    keywords: splitWords(
+      'email emails mail mails courriel courriels mailadresse emailadresse electronique elettronica',
+    ),
+    qualifiers: 'any',
+  },
+  {
+    columnName: 'phoneNumber',
+    keywords: splitWords(`
+      telephone tel telefon telefonnummer telefono phone
+      natel mobile portable mobil handy cellulare`),
+    qualifiers: 'any',
+  },
+  {
+    columnName: 'language',
+    keywords: splitWords('langue sprache korrespondenzsprache lingua language lang'),
+    qualifiers: 'any',
+  },
+  {
+    columnName: 'cfcCode',
+    keywords: splitWords('cfc bkp ccc cfccode code codes codice codici'),
+    qualifiers: splitWords(`${ARTICLES} n no nr numero nummer nummern number pos position lot`),
+  },
+  {
+    columnName: 'company',
+    keywords: splitWords(`${COMPANY_WORDS} ${NAME_WORDS}`),
+    qualifiers: splitWords(`${ARTICLES} sociale mandatee retenue beauftragte ausfuhrende`),
+  },
+  {
+    columnName: 'contactName',
+    keywords: splitWords(`
+      contact responsable interlocuteur kontakt kontaktperson ansprechperson ansprechpartner
+      ansprechpartnerin sachbearbeiter contatto referente responsabile ${NAME_WORDS}`),
+    qualifiers: splitWords(
+      `${ARTICLES} ${COMPANY_WORDS} personne person persona prenom vorname cognome chantier`,
+    ),
+  },
+];
+
+export const LANGUAGE_WORDS: Record<Language, string[]> = {
+  fr: splitWords('fr f fra fre français française franz französisch franzoesisch francese french'),
+  de: splitWords('de d deu ger dt all allemand allemande deutsch tedesco german'),
+  it: splitWords('it i ita ital italien italienne italienisch italiano italian'),
+  en: splitWords('en e eng engl angl anglais anglaise englisch inglese english'),
+};

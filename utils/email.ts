@@ -1,0 +1,10 @@
+import { string } from 'yup';
+
+// Yup alone accepts a domain without a dot.
+const emailSchema = string()
+  .email()
+  .matches(/^[^\s@]+@[^\s@.]+(\.[^\s@.]+)+$/);
+
+export function isValidEmail(text: string): boolean {
+  return emailSchema.isValidSync(text);
+}

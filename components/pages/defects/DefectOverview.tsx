@@ -1,6 +1,7 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { Banner } from '@/components/common/Banner';
 import { Card } from '@/components/common/Card';
 import { Text } from '@/components/common/Text';
 import { useOpenPlan } from '@/components/pages/plans/useOpenPlan';
@@ -39,6 +40,9 @@ export function DefectOverview({
         </View>
         {defect.description ? <ExpandableText>{defect.description}</ExpandableText> : null}
         {children}
+        {defect.status === 'noncompliant' && defect.reinspectionNote ? (
+          <Banner tone="error" icon="closeCircle" message={defect.reinspectionNote} />
+        ) : null}
       </Card>
       {position && (
         <PositionCard

@@ -42,7 +42,7 @@ it('names a deleted contractor in the history', async () => {
   expect(screen.getByText(contractor.company)).toBeVisible();
 });
 
-it('unfolds a long history on request', async () => {
+it('expands a long history on request', async () => {
   for (const title of 'ABCDEF') createDefectEvent(factory, defect, { title: ['Fissure', title] });
   const { pressButton } = await openDefect();
 
@@ -93,4 +93,14 @@ it('refuses a deletion after a signature that is not synced', async () => {
   await pressButton('Supprimer le défaut');
 
   expect(await screen.findByText(/procès-verbal qui porte une signature/)).toBeOnTheScreen();
+});
+
+it('says so when a colleague deletes the defect', async () => {
+  const { services } = await openDefect();
+  const record = { ...defect, rowVersion: defect.rowVersion + 1, deletedAt: defect.createdAt };
+  const { replica } = services.getWorkspace();
+
+  await act(() => replica.saveConfirmedRecords([{ entity: 'defect', record }]));
+
+  expect(screen.getByText(/n’est plus disponible/)).toBeVisible();
 });

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { showErrorToast } from '@/components/common/errorMessages';
 import { IconButton } from '@/components/common/IconButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
+import { SectionHeader } from '@/components/common/SectionHeader';
 import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
 import { Header } from '@/components/layout/Header';
@@ -90,9 +91,10 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
         {defect.planId === null && (
           <PositionPrompt projectId={projectId} onPress={openPositionPicker} />
         )}
-        <FieldsCard details={details} />
         <FixesSection details={details} />
         <ReinspectionSection details={details} />
+        <SectionHeader title={t('defectScreen.fields.title')} />
+        <FieldsCard details={details} />
         <HistorySection defect={defect} />
       </ScrollContent>
     </Screen>

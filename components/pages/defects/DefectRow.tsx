@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/common/Icon';
+import { CheckboxMark } from '@/components/common/RadioRow';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
@@ -60,11 +61,7 @@ export function DefectSummary({
       onLongPress={onLongPress && (() => onLongPress())}
       style={styles.row}
     >
-      {isCheckbox && (
-        <View style={[styles.box, isSelected && styles.selectedBox]}>
-          {isSelected && <Icon name="check" size={16} color="inverseText" />}
-        </View>
-      )}
+      {isCheckbox && <CheckboxMark isSelected={isSelected} />}
       <SummaryContent
         defect={details.defect}
         photo={listPhotos(details, 'initial')[0]}
@@ -125,16 +122,6 @@ const SummaryContent = memo(function SummaryContent({
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md, paddingVertical: 10 },
-  box: {
-    width: 20,
-    height: 20,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderWidth: 2,
-    borderRadius: 5,
-    borderColor: COLORS.secondaryText,
-  },
-  selectedBox: { borderColor: COLORS.primary, backgroundColor: COLORS.primary },
   thumbnail: { width: 56, height: 56, borderRadius: RADII.photo, backgroundColor: COLORS.divider },
   texts: { flex: 1, gap: 2 },
   titleRow: { flexDirection: 'row', alignItems: 'center', gap: SPACING.xs },

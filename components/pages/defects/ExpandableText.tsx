@@ -8,19 +8,18 @@ import { SPACING } from '@/constants/theme';
 
 const COLLAPSED_LINE_COUNT = 5;
 // More than `COLLAPSED_LINE_COUNT` lines hold on the widest phone.
-const MAX_UNFOLDED_LENGTH = 360;
+const LONG_TEXT_LENGTH = 360;
 
 interface ExpandableTextProps extends ComponentProps<typeof Text> {
   children: string;
 }
 
-/** Folds a long text to its first lines. */
+/** Collapses a long text to its first lines. */
 export function ExpandableText(props: ExpandableTextProps): ReactElement {
   const { t } = useTranslation();
   const [isExpanded, setIsExpanded] = useState(false);
   const text = props.children;
-  const isLong =
-    text.length > MAX_UNFOLDED_LENGTH || text.split('\n').length > COLLAPSED_LINE_COUNT;
+  const isLong = text.length > LONG_TEXT_LENGTH || text.split('\n').length > COLLAPSED_LINE_COUNT;
   if (!isLong) return <Text {...props} />;
 
   return (
@@ -37,6 +36,6 @@ export function ExpandableText(props: ExpandableTextProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  // The touch target extends into the gap below.
+  // The touch target extends into the surrounding space.
   toggle: { alignSelf: 'flex-start', marginVertical: -SPACING.sm },
 });

@@ -8,6 +8,7 @@ import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
+import { hasOpenDispute } from '@/domain/defects';
 import { getLocationLabel } from '@/domain/labels';
 import { formatDate } from '@/utils/dates';
 
@@ -25,7 +26,7 @@ export function FieldsCard({ details }: { details: DefectDetails }): ReactElemen
     <ListCard>
       <Field label={t('defects.fields.location')} value={getLocationLabel(unit, room, language)} />
       <Field label={t('defects.fields.contractor')} value={texts.contractor}>
-        {defect.isDisputed && (
+        {hasOpenDispute(defect) && (
           <Tag tone="warning" icon="warning" label={t('defectScreen.disputed')} />
         )}
       </Field>

@@ -15,7 +15,7 @@ import type { Defect } from '@/types/records';
 import { describeHistoryEntry } from './historyLines';
 import { HistoryRow } from './HistoryRow';
 
-const FOLDED_ENTRY_COUNT = 4;
+const INITIAL_ENTRY_COUNT = 4;
 const PAGE_SIZE = 20;
 
 /** A defect's timeline, newest first, with the changes that this device has not sent yet. */
@@ -26,7 +26,7 @@ export function HistorySection({ defect }: { defect: Defect }): ReactElement {
   const events = useProjectTables(defect.projectId).defect_event;
   const queuedChanges = useAppSelector(({ sync }) => sync.changes);
   const userName = useAppSelector(({ session }) => session.user?.name || session.user?.email || '');
-  const [visibleCount, setVisibleCount] = useState(FOLDED_ENTRY_COUNT);
+  const [visibleCount, setVisibleCount] = useState(INITIAL_ENTRY_COUNT);
 
   const findRecord = dispatch(createRecordLookup(defect.projectId));
   const queuedEntries = listQueuedEntries(defect, queuedChanges, userName, findRecord);

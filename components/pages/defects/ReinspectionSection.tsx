@@ -16,21 +16,22 @@ import { ThumbnailGrid } from './ThumbnailGrid';
 /** The latest re-inspection's note, and the photos of all by day. Earlier notes are in the history. */
 export function ReinspectionSection({ details }: { details: DefectDetails }): ReactElement | null {
   const { t } = useTranslation();
-  const { reinspectionNote } = details.defect;
+  // `DefectOverview` shows the note of a non-compliant defect.
+  const note = details.defect.status === 'noncompliant' ? '' : details.defect.reinspectionNote;
   const photos = listPhotos(details, 'reinspect');
-  if (photos.length === 0 && !reinspectionNote) return null;
+  if (photos.length === 0 && !note) return null;
 
   const days = [...groupBy(photos, (photo) => getPhotoCaption(photo, t))].reverse();
   return (
     <>
       <SectionHeader title={t('reinspection.title')} />
       <Card>
-        {reinspectionNote ? (
+        {note ? (
           <View style={styles.group}>
             <Text variant="caption" color="secondaryText">
               {t('defectScreen.latestNote')}
             </Text>
-            <QuotedNote text={reinspectionNote} />
+            <QuotedNote text={note} />
           </View>
         ) : null}
         {days.map(([caption, dayPhotos]) => (

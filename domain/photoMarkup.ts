@@ -11,7 +11,7 @@ import { buildStrokePath, type Stroke } from './strokes';
 /** Brighter than the theme's red, which is hard to see on a dark photo. */
 export const MARKUP_COLOR = '#FF2D2D';
 
-const STROKE_WIDTH_FRACTION = 0.009;
+const STROKE_WIDTH_FRACTION = 0.012;
 // One quadratic curve with five-digit coordinates.
 const MAX_CHARACTERS_PER_POINT = 32;
 const COORDINATE_COUNTS: Partial<Record<string, number>> = { M: 2, L: 2, Q: 4, C: 6, Z: 0 };

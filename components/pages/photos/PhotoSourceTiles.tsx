@@ -47,7 +47,9 @@ export function PhotoSourceTiles({
   const [libraryDeniedSheet, openLibraryDeniedSheet] = useSheet();
   const [bothDeniedSheet, openBothDeniedSheet] = useSheet();
   const photoCount = existingCount + queue.pendingCount;
-  const remainingCount = maxCount - queue.pendingCount;
+  const maxPhotoCount = existingCount + maxCount;
+  const remainingCount = maxPhotoCount - photoCount;
+  const hasSeveralPhotos = photoCount > 1;
 
   const [openCamera, isOpeningCamera] = useAsyncAction(async () => {
     if (await camera.requestPermission()) return setCameraStatus('open');
@@ -78,7 +80,7 @@ export function PhotoSourceTiles({
   const handlers = { take: openCamera, pick: openLibrary, openSettings };
   const tileProps = {
     isDisabled: isOpeningCamera || isPicking,
-    style: [tileStyle, photoCount > 1 && styles.narrowTile],
+    style: [tileStyle, hasSeveralPhotos && styles.narrowTile],
   };
 
   return (
@@ -87,7 +89,13 @@ export function PhotoSourceTiles({
         <PendingTile key={index} style={tileStyle} />
       ))}
       {remainingCount > 0 && (
-        <SourceTile {...tileProps} icon="camera" label={t('photos.camera')} onPress={openCamera} />
+        <SourceTile
+          {...tileProps}
+          icon="camera"
+          label={t('photos.camera')}
+          caption={hasSeveralPhotos ? `${photoCount}/${maxPhotoCount}` : undefined}
+          onPress={openCamera}
+        />
       )}
       {remainingCount > 0 && !isLibraryDenied && (
         <SourceTile
@@ -103,7 +111,7 @@ export function PhotoSourceTiles({
           projectId={projectId}
           queue={queue}
           photoCount={photoCount}
-          maxPhotoCount={existingCount + maxCount}
+          maxPhotoCount={maxPhotoCount}
           renderAccessory={renderCameraAccessory}
           onClose={() => setCameraStatus('closed')}
         />
@@ -116,5 +124,5 @@ export function PhotoSourceTiles({
 }
 
 const styles = StyleSheet.create({
-  narrowTile: { width: 72 },
+  narrowTile: { width: 60 },
 });

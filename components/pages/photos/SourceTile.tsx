@@ -10,6 +10,7 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 interface SourceTileProps {
   icon: IconName;
   label: string;
+  caption?: string;
   isDisabled: boolean;
   isLoading?: boolean;
   style: StyleProp<ViewStyle>;
@@ -19,13 +20,19 @@ interface SourceTileProps {
 export function SourceTile({
   icon,
   label,
+  caption,
   isDisabled,
   isLoading = false,
   style,
   onPress,
 }: SourceTileProps): ReactElement {
   return (
-    <Touchable disabled={isDisabled} onPress={() => onPress()} style={[styles.tile, style]}>
+    <Touchable
+      aria-label={label}
+      disabled={isDisabled}
+      onPress={() => onPress()}
+      style={[styles.tile, style]}
+    >
       {isLoading ? (
         <ActivityIndicator color={COLORS.primary} style={styles.spinner} />
       ) : (
@@ -34,6 +41,11 @@ export function SourceTile({
       <Text variant="captionMedium" color="primary">
         {label}
       </Text>
+      {caption ? (
+        <Text variant="caption" color="primary">
+          {caption}
+        </Text>
+      ) : null}
     </Touchable>
   );
 }

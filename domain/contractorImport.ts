@@ -35,16 +35,18 @@ export function getCompanyKey({ company }: Pick<Contractor, 'company'>): string 
   return normalizeForSearch(company).replace(/[\s.,'"«»–-]/g, '');
 }
 
+/** The new contractors come first, in their source order. */
 export function listImportCandidates(
   contractorTable: ProjectTables['contractor'],
   sourceContractors: ContractorDetails[],
 ): ImportCandidate[] {
   const presentKeys = new Set(Object.values(contractorTable).map(getCompanyKey));
-  return sourceContractors.map((details, index) => ({
+  const candidates = sourceContractors.map((details, index) => ({
     index,
     details,
     isPresent: presentKeys.has(getCompanyKey(details)),
   }));
+  return candidates.sort((left, right) => Number(left.isPresent) - Number(right.isPresent));
 }
 
 /** Names each field, because `details` may be another project's record, with its id and link. */

@@ -87,7 +87,10 @@ describe('import', () => {
       { ...contractor, company: 'L’Atelier SA' },
     ]);
 
-    expect(candidates).toMatchObject([{ isPresent: true }, { isPresent: false }]);
+    expect(candidates).toMatchObject([
+      { index: 1, isPresent: false },
+      { index: 0, isPresent: true },
+    ]);
   });
 
   it('copies no link token', () => {

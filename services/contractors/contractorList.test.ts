@@ -172,6 +172,10 @@ describe('workbooks', () => {
     });
   });
 
+  it('skips a name that Excel garbled when it opened a Mac CSV', async () => {
+    expect((await readXlsxRow('232', 'LŽman SA')).badRows).toMatchObject([{ cause: 'lostAccent' }]);
+  });
+
   it('joins the runs of a rich text', async () => {
     const { contractors } = await readXlsxRow('232', ['Rey', ' Sàrl']);
 

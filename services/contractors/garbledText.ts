@@ -26,5 +26,5 @@ export function hasWrongCodePage(text: string): boolean {
 }
 
 export function hasLostAccent(text: string): boolean {
-  return LOST_ACCENT_PATTERNS.some((pattern) => pattern.test(text));
+  return hasWrongCodePage(text) || LOST_ACCENT_PATTERNS.some((pattern) => pattern.test(text));
 }

@@ -14,8 +14,8 @@ import type { Contractor } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
 
-import { CardSegment } from './CardSegment';
 import { ContractorRow } from './ContractorRow';
+import { DividedSegment } from './DividedSegment';
 
 interface ContractorListProps {
   projectId: string;
@@ -48,12 +48,12 @@ export function ContractorList({
             />
           </View>
         )}
-        <CardSegment isFirst={isFirst} isLast={isLast}>
+        <DividedSegment isFirst={isFirst} isLast={isLast}>
           <ContractorRow
             contractor={contractor}
             counts={countDefects(defectsByContractorId.get(contractor.id) ?? [])}
           />
-        </CardSegment>
+        </DividedSegment>
       </>
     );
   }

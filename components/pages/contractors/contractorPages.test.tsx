@@ -110,12 +110,11 @@ describe('import', () => {
 
     await user.press(await screen.findByRole('button', { name: 'Ajouter 1 entreprise' }));
 
-    await waitFor(() =>
-      expect(Object.values(getTables().contractor)).toMatchObject([
-        { company: 'Peinture SA' },
-        { company: 'Bär AG' },
-      ]),
-    );
+    await screen.findByText('1 entreprise ajoutée');
+    expect(Object.values(getTables().contractor)).toMatchObject([
+      { company: 'Peinture SA' },
+      { company: 'Bär AG' },
+    ]);
   });
 
   it('names a bad row and its cause', async () => {
@@ -148,8 +147,7 @@ describe('import', () => {
 
     await user.press(screen.getByRole('button', { name: 'Ajouter 1 entreprise' }));
 
-    await waitFor(() =>
-      expect(Object.values(getTables().contractor)).toMatchObject([{ company: 'Bär AG' }]),
-    );
+    await screen.findByText('1 entreprise ajoutée');
+    expect(Object.values(getTables().contractor)).toMatchObject([{ company: 'Bär AG' }]);
   });
 });

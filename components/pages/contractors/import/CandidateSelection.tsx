@@ -6,6 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
+import { absorbDoubleTap } from '@/components/common/doubleTap';
 import { LinkButton } from '@/components/common/LinkButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { SectionHeader } from '@/components/common/SectionHeader';
@@ -20,7 +21,7 @@ import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redu
 import { saveChanges } from '@/services/redux/thunks/records';
 import { toggleItem } from '@/utils/collections';
 
-import { CardSegment } from '../CardSegment';
+import { DividedSegment } from '../DividedSegment';
 import { CandidateRow } from './CandidateRow';
 
 interface CandidateSelectionProps extends PropsWithChildren {
@@ -43,7 +44,10 @@ export function CandidateSelection({
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
   const isReadOnly = useIsReadOnly(projectId);
-  const contractorTable = useProjectTables(projectId).contractor;
+  const currentTable = useProjectTables(projectId).contractor;
+  // Set while saving, so that the added rows do not turn into present ones as the screen closes.
+  const [frozenTable, setFrozenTable] = useState<typeof currentTable | null>(null);
+  const contractorTable = frozenTable ?? currentTable;
   const candidates = useMemo(
     () => listImportCandidates(contractorTable, sourceContractors),
     [contractorTable, sourceContractors],
@@ -55,17 +59,27 @@ export function CandidateSelection({
   const selection = newCandidates.filter(({ index }) => selectedIndexes.has(index));
   const isAllSelected = selection.length === newCandidates.length;
 
-  const [addContractors, isSaving] = useAsyncAction(async () => {
+  const [addContractors] = useAsyncAction(async () => {
     const changes = selection.map(({ details }) => buildContractorCopy(projectId, details));
-    await dispatch(saveChanges(changes));
+    setFrozenTable(currentTable);
+    try {
+      await absorbDoubleTap(dispatch(saveChanges(changes)));
+    } catch (error) {
+      setFrozenTable(null);
+      throw error;
+    }
     device.playHaptic('success');
     showToast('success', t('contractorImport.selection.added', { count: changes.length }));
     if (navigation.isFocused()) navigation.goBack();
   });
 
+  function toggleCandidate(index: number): void {
+    setSelectedIndexes(new Set(toggleItem([...selectedIndexes], index)));
+  }
+
   function renderFooter(): ReactElement {
     if (isReadOnly) return <ReadOnlyNotice />;
-    if (newCandidates.length === 0 && !isSaving) {
+    if (newCandidates.length === 0) {
       return <Button label={t('common.close')} isExpanded onPress={navigation.goBack} />;
     }
     const count = selection.length;
@@ -74,7 +88,7 @@ export function CandidateSelection({
         label={count > 0 ? t('contractorImport.selection.add', { count }) : t('common.add')}
         isExpanded
         isDisabled={count === 0}
-        isLoading={isSaving}
+        isLoading={frozenTable !== null}
         onPress={addContractors}
       />
     );
@@ -111,13 +125,13 @@ export function CandidateSelection({
         ListHeaderComponent={listHeader}
         maintainVisibleContentPosition={{ disabled: true }}
         renderItem={({ item, index }) => (
-          <CardSegment isFirst={index === 0} isLast={index === candidates.length - 1}>
+          <DividedSegment isFirst={index === 0} isLast={index === candidates.length - 1}>
             <CandidateRow
               candidate={item}
-              isSelected={selectedIndexes.has(index)}
-              onPress={() => setSelectedIndexes(new Set(toggleItem([...selectedIndexes], index)))}
+              isSelected={selectedIndexes.has(item.index)}
+              onPress={() => toggleCandidate(item.index)}
             />
-          </CardSegment>
+          </DividedSegment>
         )}
       />
     </Screen>

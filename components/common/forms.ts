@@ -2,6 +2,7 @@ import type { useFormik } from 'formik';
 import { string, type StringSchema } from 'yup';
 
 import { i18n } from '@/locales';
+import { isValidEmail } from '@/utils/email';
 
 import type { TextFieldProps } from './TextField';
 
@@ -11,8 +12,6 @@ type TextFieldName<Values> = {
   [Name in keyof Values]: Values[Name] extends string ? Name : never;
 }[keyof Values] &
   string;
-
-const EMAIL_PATTERN = /^[^\s@]+@[^\s@.]+(\.[^\s@.]+)+$/;
 
 export const EMAIL_INPUT_PROPS = {
   inputMode: 'email',
@@ -32,9 +31,7 @@ export function createRequiredTextSchema(maxLength: number): StringSchema {
 
 export function addEmailRule(schema: StringSchema): StringSchema {
   const getMessage = (): string => i18n.t('common.validation.email');
-  return schema
-    .email(getMessage)
-    .matches(EMAIL_PATTERN, { message: getMessage, excludeEmptyString: true });
+  return schema.test('email', getMessage, (text) => !text || isValidEmail(text));
 }
 
 /** Errors show from the first submit on, so that nobody is corrected while typing. */

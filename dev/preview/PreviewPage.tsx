@@ -10,6 +10,7 @@ import { MailCard } from './MailCard';
 import { OfflineCard } from './OfflineCard';
 import { PanelHeader } from './PanelHeader';
 import { PhoneFrame } from './PhoneFrame';
+import { PhotoFailuresCard } from './PhotoFailuresCard';
 import { SystemMessagesCard } from './SystemMessagesCard';
 import { isOfflineMode, subscribeToOfflineMode } from '../adapters/offlineMode';
 
@@ -39,6 +40,7 @@ export function PreviewPage({ apiUrl, demoEmail }: PreviewPageProps): ReactEleme
             onSignedIn={() => setRestartCount((count) => count + 1)}
           />
           <OfflineCard isOffline={isOffline} />
+          <PhotoFailuresCard />
           <MailCard apiUrl={apiUrl} />
           <SystemMessagesCard />
         </View>

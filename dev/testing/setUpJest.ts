@@ -17,8 +17,12 @@ console.warn = (...values: unknown[]) => {
   if (values[0] !== EXPECTED_WARNING) logWarning(...values);
 };
 
-// The toast and the sheet's backdrop update themselves from animation frames, outside act().
-const ANIMATED_COMPONENT_NAMES = ['Animated(View)', 'BottomSheetBackdropComponent'];
+// These components update themselves from animation frames, outside act().
+const ANIMATED_COMPONENT_NAMES = [
+  'Animated(View)',
+  'BottomSheetBackdropComponent',
+  'ForwardRef(FlashList)',
+];
 const logError = console.error;
 console.error = (message: unknown, ...values: unknown[]) => {
   const isActWarning = String(message).includes('not wrapped in act');

@@ -9,10 +9,9 @@ import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { listTradeContractors } from '@/domain/contractorProposal';
-import { listContractors } from '@/domain/contractors';
+import { createContractorSearch, listContractors } from '@/domain/contractors';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Contractor } from '@/types/records';
-import { matchesQuery } from '@/utils/text';
 
 import { describeTrades } from './describeTrades';
 import { NoSearchResult, SheetSearch } from './SheetSearch';
@@ -59,6 +58,7 @@ function ContractorOptions({
   const language = useLanguage();
   const tables = useProjectTables(projectId);
   const contractors = listContractors(tables);
+  const searchContractors = createContractorSearch(contractors, language);
   const tradeContractors = listTradeContractors(tables, cfcCodes);
 
   function renderRow(contractor: Contractor): ReactElement {
@@ -100,9 +100,7 @@ function ContractorOptions({
   }
 
   function renderMatches(query: string): ReactElement {
-    const matches = contractors.filter((contractor) =>
-      matchesQuery(`${contractor.company} ${describeTrades(contractor, language)}`, query),
-    );
+    const matches = searchContractors(query);
     if (matches.length === 0) {
       return <NoSearchResult message={t('defectForm.contractor.noResult')} />;
     }

@@ -3,34 +3,30 @@ import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
 import { getFieldError } from '@/components/common/forms';
-import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FormScreen } from '@/components/layout/FormScreen';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { PhotoField } from '@/components/pages/photos/PhotoField';
 import { findCommonAreas } from '@/domain/building';
 import type { DefectContext } from '@/domain/defectCreation';
 import { type DefectFormValues, listAddedPhotos } from '@/domain/defectEditing';
-import { findLocationError, resolveLocation } from '@/domain/defectLocation';
+import { resolveLocation } from '@/domain/defectLocation';
 import { formatDefectNumber } from '@/domain/defects';
-import { getFloorLabel, getUnitLabel } from '@/domain/labels';
-import { listPhotoFiles } from '@/domain/photos';
+import { getFloorLabel, getLocationLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
-import { discardFiles } from '@/services/redux/thunks/files';
+import { discardDraftPhotos } from '@/services/redux/thunks/files';
 import type { PositionPickerResult } from '@/types/navigation';
-import type { Defect } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { CameraTitleChips } from './CameraTitleChips';
 import { ContractorField } from './ContractorField';
 import { DetailFields } from './DetailFields';
-import { LocationBar } from './LocationBar';
+import { PinnedFields } from './PinnedFields';
 import { PositionField } from './PositionField';
 import { TitleField } from './TitleField';
 import { useDefectForm } from './useDefectForm';
 import { useTitlePicker } from './useTitlePicker';
-
-const SEVERITIES: Defect['severity'][] = ['minor', 'major'];
 
 interface DefectFormProps {
   /** Its floor applies while the form has neither a unit nor a position. */
@@ -55,6 +51,7 @@ export function DefectForm({
   const isReadOnly = useIsReadOnly(project.id);
   const language = useLanguage();
   const dispatch = useAppDispatch();
+  const navigation = useStackNavigation();
   const defect = findRecord(tables.defect, defectId);
   const isDeleted = defectId !== undefined && !defect;
   const [form, setFields] = useDefectForm(context, initialValues, defect);
@@ -64,27 +61,6 @@ export function DefectForm({
   const location = resolveLocation(tables, values, context.floor);
   const { floor, unit, room } = location;
   const titlePicker = useTitlePicker(tables, room, values, setFields);
-
-  const locationBar = (
-    <LocationBar
-      location={location}
-      onChange={(unitId, roomId) => setFields({ unitId, roomId })}
-      // With a `roomId`, the error is a deletion, which shows without waiting for a submit.
-      error={
-        form.submitCount > 0 || values.roomId
-          ? findLocationError(tables, values, context.floor)
-          : undefined
-      }
-    >
-      <SegmentedControl
-        label={t('defects.fields.severity')}
-        options={SEVERITIES.map((value) => ({ value, label: t(`defects.severities.${value}`) }))}
-        value={values.severity}
-        onChange={(severity) => setFields({ severity })}
-        isCompact
-      />
-    </LocationBar>
-  );
 
   function renderCameraChips(closeCamera: () => void): ReactElement {
     return (
@@ -103,19 +79,21 @@ export function DefectForm({
           ? t('defectForm.editTitle', { number: formatDefectNumber(defect) })
           : t('defects.new')
       }
-      subtitle={joinParts([unit && getUnitLabel(unit, language), getFloorLabel(floor, language)])}
+      subtitle={joinParts([getLocationLabel(unit, room, language), getFloorLabel(floor, language)])}
       form={form}
-      pinnedContent={locationBar}
+      pinnedContent={<PinnedFields form={form} setFields={setFields} location={location} />}
       isBusy={isPhotoBusy}
       isReadOnly={isReadOnly}
       saveLabel={isDeleted ? t('defectForm.deleted.save') : undefined}
+      // Also leaves the deleted defect's screen, which opened the form.
+      onSaved={isDeleted ? () => navigation.pop(2) : undefined}
       nextAction={
         onNext && {
           label: t('defectForm.saveAndNext'),
           onSaved: () => onNext((unit ?? findCommonAreas(tables, floor.id))?.id, room?.id),
         }
       }
-      onDiscard={() => dispatch(discardFiles(listPhotoFiles(project.id, listAddedPhotos(form))))}
+      onDiscard={() => dispatch(discardDraftPhotos(project.id, listAddedPhotos(form)))}
     >
       {isDeleted && (
         <Banner

@@ -277,9 +277,11 @@ describe('plan of another floor than the apartment', () => {
     return { factory, room, position };
   }
 
-  it('requires a room of the given apartment', async () => {
+  it('requires a room when the given apartment has none', async () => {
     const { factory, room, position } = createCellar();
-    const { pressButton } = await openDefectForm(factory, { unitId: room.unitId, position });
+    const { floorId } = factory.tables.unit[room.unitId];
+    const unitId = factory.createRecord('unit', { floorId }).id;
+    const { pressButton } = await openDefectForm(factory, { unitId, position });
 
     await pressButton('Enregistrer');
 

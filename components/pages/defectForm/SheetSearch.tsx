@@ -1,12 +1,14 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { SPACING } from '@/constants/theme';
 
-const MIN_WINDOW_FRACTION = 0.8;
+// The margin above a full-height sheet, its handle, its title and its padding.
+const SHEET_FRAME_HEIGHT = 120;
 
 interface SheetSearchProps {
   label: string;
@@ -16,9 +18,11 @@ interface SheetSearchProps {
 /** A sheet's search field and results. It stays tall, so that the field holds still while typing. */
 export function SheetSearch({ label, renderResults }: SheetSearchProps): ReactElement {
   const { height } = useWindowDimensions();
+  const insets = useSafeAreaInsets();
+  const minHeight = height - insets.top - insets.bottom - SHEET_FRAME_HEIGHT;
   const [query, setQuery] = useState('');
   return (
-    <View style={[styles.content, { minHeight: height * MIN_WINDOW_FRACTION }]}>
+    <View style={[styles.content, { minHeight }]}>
       <TextField
         label={label}
         value={query}

@@ -35,8 +35,8 @@ export function TitleField({ title, picker, hasChips, error }: TitleFieldProps):
       />
       {hasChips && (
         <ChoiceChips
-          // Scrolls back to the best match on each keystroke.
-          key={query}
+          // Scrolls back to the best match when the text or the room changes the order.
+          key={matches.map(({ normalizedTitle }) => normalizedTitle).join()}
           label={t('defectForm.title.suggestions')}
           items={isPickMissing ? [pickedSuggestion, ...matches] : matches}
           selectedKey={pickedSuggestion?.normalizedTitle}

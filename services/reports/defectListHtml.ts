@@ -65,7 +65,7 @@ export async function buildDefectListHtml(
     await yieldToEventLoop();
   }
 
-  const title = t('defectList.pdf.title');
+  const title = t('defectList.title');
   return `<!DOCTYPE html>
 <html lang="${language}">
 <head>

@@ -45,9 +45,8 @@ th { border-bottom: 1pt solid ${COLORS.primary}; font-weight: 600; color: ${COLO
 td { border-bottom: 0.5pt solid ${COLORS.outline} }
 .number-column { width: 42pt; padding-right: 0 }
 .photo-column { width: 96pt }
-.location-column { width: 15% }
-.contractor-column { width: 17% }
-.status-column { width: 16%; padding-right: 0 }
+.location-column { width: 17% }
+.status-column { width: 18%; padding-right: 0 }
 .marker { display: inline-block; border: 1pt solid; border-radius: 12pt; padding: 1pt }
 .marker p { min-width: 18pt; padding: 0 4pt; border-radius: 9pt; font-size: 8pt; font-weight: 700; line-height: 18pt; text-align: center; white-space: nowrap }
 .thumbnail { position: relative; width: 88pt; height: 66pt; border-radius: 3pt; overflow: hidden; background: ${COLORS.background} }
@@ -56,6 +55,7 @@ td { border-bottom: 0.5pt solid ${COLORS.outline} }
 .thumbnail p { padding: 22pt 10pt 0; font-size: 8pt; text-align: center }
 .title { font-size: 10pt; font-weight: 600 }
 .emphasis, .status, .alert { font-weight: 600 }
+.contractor { margin-top: 3pt; color: ${COLORS.primary} }
 .secondary { color: ${COLORS.secondaryText} }
 .alert { color: ${COLORS.error} }
 ${STATUS_RULES.join('')}`;

@@ -2,7 +2,13 @@ import type { TFunction } from 'i18next';
 
 import type { DefectDetails } from '@/domain/defectDetails';
 import { formatDefectNumber, hasOpenDispute, isOverdue } from '@/domain/defects';
-import { getDefectTitle, getFloorLabel, getRoomName, getUnitLabel } from '@/domain/labels';
+import {
+  getContractorLabel,
+  getDefectTitle,
+  getFloorLabel,
+  getRoomName,
+  getUnitLabel,
+} from '@/domain/labels';
 import { getMarkupStrokeWidth, sanitizeMarkup } from '@/domain/photoMarkup';
 import type { Language, Photo } from '@/types/records';
 import { formatDate } from '@/utils/dates';
@@ -11,7 +17,7 @@ import { joinParts } from '@/utils/text';
 
 import { findListedPhoto, type Thumbnails } from './defectListThumbnails';
 
-const COLUMNS = ['number', 'photo', 'defect', 'location', 'contractor', 'status'] as const;
+const COLUMNS = ['number', 'photo', 'defect', 'location', 'status'] as const;
 
 type Column = (typeof COLUMNS)[number];
 
@@ -24,6 +30,9 @@ export interface TableContext {
   /** `null` omits the photo column. */
   thumbnails: Thumbnails | null;
 }
+
+/** Returns the HTML blocks of one cell. */
+type CellRenderer = (details: DefectDetails, context: TableContext) => string[];
 
 /** Escapes `text`. Returns an empty string when there is none. */
 export function renderParagraph(text: string | false | null | undefined, className = ''): string {
@@ -46,46 +55,40 @@ function renderThumbnail(details: DefectDetails, { t, thumbnails }: TableContext
 }
 
 // Each cell is readable without its column header, which iOS prints on the first page only.
-const CELL_RENDERERS: Record<Column, (details: DefectDetails, context: TableContext) => string[]> =
-  {
-    number: ({ defect }) => [
-      `<div class="marker">${renderParagraph(formatDefectNumber(defect))}</div>`,
-    ],
-    photo: (details, context) => [renderThumbnail(details, context)],
-    defect: ({ defect }, { t, language }) => [
-      renderParagraph(getDefectTitle(defect, language), 'title'),
-      renderParagraph(defect.description),
-      renderParagraph(
-        joinParts([
-          t(`reportPdf.severities.${defect.severity}`),
-          t(`reportPdf.priorities.${defect.priority}`),
-        ]),
-        defect.severity === 'major' ? 'alert' : 'secondary',
-      ),
-    ],
-    location: ({ floor, unit, room }, { language }) => [
-      renderParagraph(unit && getUnitLabel(unit, language), 'emphasis'),
-      renderParagraph(room && getRoomName(room, language)),
-      renderParagraph(floor && getFloorLabel(floor, language), 'secondary'),
-    ],
-    contractor: ({ contractor }, { t }) => [
-      renderParagraph(contractor?.company),
-      renderParagraph(
-        contractor
-          ? t('planViewer.filter.cfcCode', { code: contractor.cfcCode })
-          : t('defects.unassigned'),
-        'secondary',
-      ),
-    ],
-    status: ({ defect }, { t, today }) => [
-      renderParagraph(t(`defects.statuses.${defect.status}`), 'status'),
-      renderParagraph(
-        defect.dueDate && t('defectList.pdf.dueDate', { date: formatDate(defect.dueDate) }),
-      ),
-      renderParagraph(isOverdue(defect, today) && t('defectList.pdf.overdue'), 'alert'),
-      renderParagraph(hasOpenDispute(defect) && t('defectList.pdf.disputed'), 'emphasis'),
-    ],
-  };
+const CELL_RENDERERS: Record<Column, CellRenderer> = {
+  number: ({ defect }) => [
+    `<div class="marker">${renderParagraph(formatDefectNumber(defect))}</div>`,
+  ],
+  photo: (details, context) => [renderThumbnail(details, context)],
+  defect: ({ defect, contractor }, { t, language }) => [
+    renderParagraph(getDefectTitle(defect, language), 'title'),
+    renderParagraph(defect.description),
+    renderParagraph(
+      contractor ? getContractorLabel(contractor) : t('defects.unassigned'),
+      'contractor',
+    ),
+    renderParagraph(
+      joinParts([
+        t(`reportPdf.severities.${defect.severity}`),
+        t(`reportPdf.priorities.${defect.priority}`),
+      ]),
+      defect.severity === 'major' ? 'alert' : 'secondary',
+    ),
+  ],
+  location: ({ floor, unit, room }, { language }) => [
+    renderParagraph(unit && getUnitLabel(unit, language), 'emphasis'),
+    renderParagraph(room && getRoomName(room, language)),
+    renderParagraph(floor && getFloorLabel(floor, language), 'secondary'),
+  ],
+  status: ({ defect }, { t, today }) => [
+    renderParagraph(t(`defects.statuses.${defect.status}`), 'status'),
+    renderParagraph(
+      defect.dueDate && t('defectList.pdf.dueDate', { date: formatDate(defect.dueDate) }),
+    ),
+    renderParagraph(isOverdue(defect, today) && t('defectList.pdf.overdue'), 'alert'),
+    renderParagraph(hasOpenDispute(defect) && t('defectList.pdf.disputed'), 'emphasis'),
+  ],
+};
 
 function listColumns({ thumbnails }: TableContext): Column[] {
   return COLUMNS.filter((column) => column !== 'photo' || thumbnails !== null);

@@ -1,8 +1,8 @@
 import { findFilteredContractor } from '@/domain/defectFilters';
 import { i18n } from '@/locales';
-import { buildPdfFileName } from '@/services/reports/defectListFileName';
 import { buildDefectListHtml, type DefectListSource } from '@/services/reports/defectListHtml';
 import { createFileLoader } from '@/services/reports/fileLoader';
+import { buildPdfFileName } from '@/services/reports/fileName';
 
 import type { AppThunk } from '../store';
 
@@ -23,7 +23,7 @@ export function shareDefectList(
     if (signal?.aborted) return;
 
     const fileName = buildPdfFileName([
-      i18n.t('defectList.pdf.title', { lng: source.language }),
+      i18n.t('defectList.title', { lng: source.language }),
       source.project.name,
       findFilteredContractor(source.tables, source.filter)?.company,
       source.today,

@@ -5,7 +5,7 @@ import { joinParts } from '@/utils/text';
 import { listFloors, listUnits } from './building';
 import { listContractors } from './contractors';
 import { type DefectFilter, FILTER_FIELDS, type FilterField } from './defectFilters';
-import { getFloorLabel, getUnitLabel } from './labels';
+import { getFloorLabel, getShortFloorLabel, getUnitLabel } from './labels';
 import { DEFECT_STATUSES } from './planFilters';
 
 export const DEFECT_PRIORITIES = ['high', 'medium', 'low'] as const;
@@ -17,15 +17,17 @@ interface FilterOption {
 }
 
 function listUnitOptions(tables: ProjectTables, language: Language): FilterOption[] {
-  return listFloors(tables).flatMap((floor) => {
-    const floorLabel = getFloorLabel(floor, language);
-    return listUnits(tables, floor.id).map((unit) =>
-      // The common areas of all floors have the same label.
-      unit.kind === 'floor'
-        ? { value: unit.id, label: joinParts([getUnitLabel(unit, language), floorLabel]) }
-        : { value: unit.id, label: unit.label, description: floorLabel },
-    );
-  });
+  return listFloors(tables).flatMap((floor) =>
+    listUnits(tables, floor.id).map((unit) => ({
+      value: unit.id,
+      // The common areas of all floors have the same label, and a chip shows no description.
+      label: joinParts([
+        getUnitLabel(unit, language),
+        unit.kind === 'floor' && getShortFloorLabel(floor, language),
+      ]),
+      description: getFloorLabel(floor, language),
+    })),
+  );
 }
 
 /** Returns the values that `field` can take, named in `language`. */

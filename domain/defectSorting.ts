@@ -1,7 +1,7 @@
 import { groupBy } from '@/utils/collections';
 
 import { compareByLocation, type DefectDetails } from './defectDetails';
-import { isAwaitingFix } from './defects';
+import { isAwaitingFix, isOpen } from './defects';
 
 export const SORT_KEYS = ['number', 'location', 'dueDate'] as const;
 
@@ -26,7 +26,7 @@ function sortByDueDate(defects: DefectDetails[]): DefectDetails[] {
 
 /**
  * `defects` are in ascending number order, which breaks ties. By due date, those that await a fix
- * come first, since the date of the others no longer binds the contractor.
+ * come first, then the reported fixes, then the compliant defects.
  */
 export function sortDefects(defects: DefectDetails[], sortKey: SortKey): DefectDetails[] {
   switch (sortKey) {
@@ -37,7 +37,8 @@ export function sortDefects(defects: DefectDetails[], sortKey: SortKey): DefectD
     case 'dueDate':
       return [
         ...sortByDueDate(defects.filter(({ defect }) => isAwaitingFix(defect))),
-        ...sortByDueDate(defects.filter(({ defect }) => !isAwaitingFix(defect))),
+        ...sortByDueDate(defects.filter(({ defect }) => defect.status === 'fix_reported')),
+        ...sortByDueDate(defects.filter(({ defect }) => !isOpen(defect))),
       ];
   }
 }

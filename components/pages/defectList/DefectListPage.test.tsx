@@ -23,7 +23,7 @@ async function renderList(params: Partial<StackParams['DefectList']> = {}) {
   const context = await renderScreen('DefectList', { projectId, ...params }, { factory });
 
   async function pressControl(role: 'button' | 'checkbox' | 'radio', name: string | RegExp) {
-    await context.user.press(await screen.findByRole(role, { name }));
+    await context.user.press(await screen.findByRole(role, { name, disabled: false }));
   }
 
   async function selectAll() {

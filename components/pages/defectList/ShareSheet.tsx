@@ -17,44 +17,48 @@ import { findFilteredContractor } from '@/domain/defectFilters';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { shareDefectList } from '@/services/redux/thunks/defectListSharing';
 import { MAX_THUMBNAIL_COUNT } from '@/services/reports/defectListThumbnails';
-import type { Language, Project } from '@/types/records';
+import type { Project } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import type { DefectListState } from './useDefectList';
 
-interface ShareSheetProps extends SheetState {
+interface ShareFormProps {
   project: Project;
   list: DefectListState;
+  onClose(): void;
 }
 
 /** Shares the shown defects as a PDF. Closing the sheet cancels its preparation. */
-export function ShareSheet({ project, list, isOpen, onClose }: ShareSheetProps): ReactElement {
+export function ShareSheet({ isOpen, ...formProps }: SheetState & ShareFormProps): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <Sheet isOpen={isOpen} onClose={formProps.onClose} title={t('defectList.share.title')}>
+      <ShareForm {...formProps} />
+    </Sheet>
+  );
+}
+
+function ShareForm({ project, list, onClose }: ShareFormProps): ReactElement {
   const { tables, shownDefects: defects, filter, query, today } = list;
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const appLanguage = useLanguage();
-  const [createSignal, abortSharing] = useCancellation();
-  const [chosenLanguage, setChosenLanguage] = useState<Language>();
+  const [createSignal] = useCancellation();
+  const [language, setLanguage] = useState(
+    findFilteredContractor(tables, filter)?.language ?? appLanguage,
+  );
   const [rowCount, setRowCount] = useState(0);
-  const language =
-    chosenLanguage ?? findFilteredContractor(tables, filter)?.language ?? appLanguage;
-
-  function handleClose(): void {
-    abortSharing();
-    setChosenLanguage(undefined);
-    onClose();
-  }
 
   const [sharePdf, isSharing] = useAsyncAction(async () => {
     const source = { project, tables, defects, filter, query, language, today };
     const signal = createSignal();
     setRowCount(0);
     await dispatch(shareDefectList(source, { signal, onProgress: setRowCount }));
-    if (!signal.aborted) handleClose();
+    if (!signal.aborted) onClose();
   });
 
   return (
-    <Sheet isOpen={isOpen} onClose={handleClose} title={t('defectList.share.title')}>
+    <>
       <ListRow
         icon="document"
         title={t('plans.defectCount', { count: defects.length })}
@@ -76,7 +80,7 @@ export function ShareSheet({ project, list, isOpen, onClose }: ShareSheetProps):
         options={LANGUAGE_OPTIONS}
         value={language}
         isDisabled={isSharing}
-        onChange={setChosenLanguage}
+        onChange={setLanguage}
       />
       {isSharing && (
         <ProgressBar
@@ -91,6 +95,6 @@ export function ShareSheet({ project, list, isOpen, onClose }: ShareSheetProps):
         isLoading={isSharing}
         onPress={sharePdf}
       />
-    </Sheet>
+    </>
   );
 }

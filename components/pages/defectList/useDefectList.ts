@@ -1,4 +1,4 @@
-import { useDeferredValue, useMemo, useState } from 'react';
+import { useMemo, useState } from 'react';
 
 import { useLanguage } from '@/components/common/useLanguage';
 import type { DefectDetails } from '@/domain/defectDetails';
@@ -54,15 +54,15 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
   const [query, setQuery] = useState('');
   const [storedFilter, setFilter] = useState(() => buildInitialFilter(params));
   const [sortKey, setSortKey] = useState<SortKey>('number');
-  const deferredQuery = useDeferredValue(query);
   const today = formatIsoDate(new Date());
 
   const search = useMemo(() => new DefectSearch(language), [language]);
   const filter = useMemo(() => omitDeletedRecords(storedFilter, tables), [storedFilter, tables]);
   const sortedDefects = useMemo(() => sortDefects(defects, sortKey), [defects, sortKey]);
+  // `query` is not deferred: FlashList mutates its state in render, so an interrupted one breaks it.
   const searchResults = useMemo(
-    () => search.findMatches(sortedDefects, deferredQuery),
-    [search, sortedDefects, deferredQuery],
+    () => search.findMatches(sortedDefects, query),
+    [search, sortedDefects, query],
   );
   const shownDefects = useMemo(
     () => applyDefectFilter(searchResults, filter, today),

@@ -164,7 +164,15 @@ describe('on a building that has floors', () => {
   it.each(['tens', 'hundreds', 'dotted', 'sequential'] as const)(
     'starts from its size and its pattern %s',
     (pattern) => {
-      const values = { floorCount: 3, apartmentsPerFloor: 5, prefix: 'B-', pattern };
+      const values = {
+        floorCount: 3,
+        apartmentsPerFloor: 5,
+        atticApartmentCount: 2,
+        basementCount: 1,
+        hasGroundFloorApartments: false,
+        prefix: 'B-',
+        pattern,
+      };
 
       expect(getInitialSetupValues(applySetup(values))).toMatchObject(values);
     },

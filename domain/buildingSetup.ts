@@ -10,7 +10,7 @@ import {
   normalizeName,
 } from './building';
 import { formatApartmentLabel, type Numbering } from './buildingNumbering';
-import { SETUP_LIMITS, type SetupValues } from './buildingSetupValues';
+import { getNumbering, SETUP_LIMITS, type SetupValues } from './buildingSetupValues';
 import { ATTIC_LEVEL, FLOOR_CATALOGUE, type FloorEntry } from './catalogues/floors';
 import { ROOMS_BY_UNIT_KIND } from './catalogues/rooms';
 import { buildCreation } from './changes';
@@ -52,13 +52,6 @@ function getApartmentCount(values: SetupValues, level: number): number {
 
 function includesCommonAreas({ commonAreas }: SetupValues, level: number): boolean {
   return commonAreas === 'allFloors' || (commonAreas === 'lowerFloors' && level <= 0);
-}
-
-function getNumbering(values: SetupValues): Numbering {
-  // With one digit, 111 would be both apartment 11 of level 1 and apartment 1 of level 11.
-  const needsTwoDigits = Math.max(values.apartmentsPerFloor, values.atticApartmentCount) > 9;
-  const pattern = values.pattern === 'tens' && needsTwoDigits ? 'hundreds' : values.pattern;
-  return { pattern, prefix: values.prefix };
 }
 
 /** Returns a function that allocates `count` labels on `level`, skipping those of `units`. */

@@ -1,8 +1,13 @@
 import type { ProjectTables } from '@/types/records';
 
 import { findFloorLevel, isApartment, listFloorUnits } from './building';
-import { inferNumbering, type Numbering } from './buildingNumbering';
-import { UPPER_FLOOR_COUNT } from './catalogues/floors';
+import {
+  inferNumbering,
+  type Numbering,
+  NUMBERING_PATTERNS,
+  type NumberingPattern,
+} from './buildingNumbering';
+import { ATTIC_LEVEL } from './catalogues/floors';
 import { USUAL_ROOM_NAMES } from './catalogues/rooms';
 
 export const SETUP_LIMITS = {
@@ -44,24 +49,43 @@ export const DEFAULT_SETUP_VALUES: SetupValues = {
   roomNames: USUAL_ROOM_NAMES,
 };
 
-/** Continues the size and the numbering of a building that has apartments. */
+/** Omits `tens` above 9 apartments, where 111 would name one on level 1 and one on level 11. */
+export function listAvailablePatterns(values: SetupValues): NumberingPattern[] {
+  const needsTwoDigits = Math.max(values.apartmentsPerFloor, values.atticApartmentCount) > 9;
+  return NUMBERING_PATTERNS.filter((pattern) => pattern !== 'tens' || !needsTwoDigits);
+}
+
+export function getNumbering(values: SetupValues): Numbering {
+  const isAvailable = listAvailablePatterns(values).includes(values.pattern);
+  return { pattern: isAvailable ? values.pattern : 'hundreds', prefix: values.prefix };
+}
+
+/** Starts from the size and the numbering of a building that has apartments. */
 export function getInitialSetupValues(tables: ProjectTables): SetupValues {
-  const numberedFloors = listFloorUnits(tables).flatMap(({ floor, units }) => {
+  const floors = listFloorUnits(tables).flatMap(({ floor, units }) => {
     const level = findFloorLevel(floor);
-    const isNumbered = level !== undefined && level >= 0 && level <= UPPER_FLOOR_COUNT;
-    return isNumbered ? [{ level, apartments: units.filter(isApartment) }] : [];
+    return level === undefined ? [] : [{ level, apartments: units.filter(isApartment) }];
   });
+  const numberedFloors = floors.filter(
+    ({ level }) => level >= 0 && level < SETUP_LIMITS.floorCount,
+  );
   const [numbering] = numberedFloors.flatMap(({ level, apartments: [apartment] }) =>
     apartment ? [inferNumbering(apartment.label, level)] : [],
   );
   if (!numbering) return DEFAULT_SETUP_VALUES;
 
-  const floorCount = Math.max(...numberedFloors.map(({ level }) => level + 1));
-  const apartmentsPerFloor = Math.max(...numberedFloors.map(({ apartments }) => apartments.length));
+  function countApartments(level: number): number {
+    const count = floors.find((floor) => floor.level === level)?.apartments.length ?? 0;
+    return Math.min(count, SETUP_LIMITS.apartmentsPerFloor);
+  }
+
   return {
     ...DEFAULT_SETUP_VALUES,
     ...numbering,
-    floorCount: Math.min(floorCount, SETUP_LIMITS.floorCount),
-    apartmentsPerFloor: Math.min(apartmentsPerFloor, SETUP_LIMITS.apartmentsPerFloor),
+    floorCount: Math.max(...numberedFloors.map(({ level }) => level + 1)),
+    apartmentsPerFloor: Math.max(...numberedFloors.map(({ level }) => countApartments(level))),
+    atticApartmentCount: countApartments(ATTIC_LEVEL),
+    basementCount: Math.max(0, ...floors.map(({ level }) => -level)),
+    hasGroundFloorApartments: countApartments(0) > 0,
   };
 }

@@ -7,7 +7,7 @@ export interface FloorEntry {
   shortLabels: Translations;
 }
 
-export const UPPER_FLOOR_COUNT = 40;
+const UPPER_FLOOR_COUNT = 40;
 export const ATTIC_LEVEL = 100;
 
 const ENGLISH_SUFFIXES = ['th', 'st', 'nd', 'rd'];

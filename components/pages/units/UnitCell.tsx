@@ -9,6 +9,7 @@ import { Touchable } from '@/components/common/Touchable';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { isApartment } from '@/domain/building';
 import { type DefectCounts, getProgress } from '@/domain/defects';
 import type { Unit } from '@/types/records';
 
@@ -26,7 +27,7 @@ export function UnitCell({ unit, counts, isCompact, onLongPress }: UnitCellProps
   const navigation = useStackNavigation();
   const progress = getProgress(counts);
   const count = counts.openCount;
-  const label = unit.kind === 'floor' ? t('units.commonAreasShort') : unit.label;
+  const label = isApartment(unit) ? unit.label : t('units.commonAreasShort');
   const countText = t(`defects.counts.${progress}`, { count });
 
   function handleLongPress(): void {
@@ -43,11 +44,13 @@ export function UnitCell({ unit, counts, isCompact, onLongPress }: UnitCellProps
       onLongPress={onLongPress && handleLongPress}
       style={[styles.cell, styles[progress], isCompact && styles.compactCell]}
     >
-      <Text variant="label" numberOfLines={2}>
+      <Text variant="label" numberOfLines={isApartment(unit) ? 2 : 1}>
         {label}
       </Text>
-      <Text variant="caption" color="secondaryText" style={styles.count}>
-        {isCompact ? t(`units.shortCounts.${progress}`, { count }) : countText}
+      <Text variant="caption" color="secondaryText" style={progress !== 'none' && styles.count}>
+        {isCompact && progress !== 'none'
+          ? t(`units.shortCounts.${progress}`, { count })
+          : countText}
       </Text>
       {progress !== 'none' && <DefectProgressBar counts={counts} />}
     </Touchable>

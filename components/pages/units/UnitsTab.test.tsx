@@ -54,6 +54,18 @@ it('opens the re-inspection from the count of reported fixes', async () => {
   expect(await screen.findByText('Contrôle des corrections')).toBeVisible();
 });
 
+it('opens the list of overdue defects from their tag', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('defect', { title: 'Fissure', dueDate: '2020-01-01' });
+  factory.createRecord('defect', { title: 'Rayure' });
+  const { user } = await renderUnitsTab(factory);
+
+  await user.press(screen.getByRole('button', { name: '1 en retard' }));
+
+  await screen.findByText('Fissure');
+  expect(screen.queryByText('Rayure')).not.toBeOnTheScreen();
+});
+
 it('sets up the building from the empty state', async () => {
   const { user } = await renderUnitsTab(new ProjectFactory());
 

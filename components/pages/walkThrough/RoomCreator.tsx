@@ -12,9 +12,12 @@ import type { Unit } from '@/types/records';
 
 import { useRoomCreation } from './useRoomCreation';
 
-export function RoomCreator({ unit }: { unit: Unit }): ReactElement {
+export function RoomCreator({ unit, onCreated }: { unit: Unit; onCreated(): void }): ReactElement {
   const { t } = useTranslation();
-  const { existingNames, suggestedNames, addRoom, addSuggestedRoom } = useRoomCreation(unit);
+  const { existingNames, suggestedNames, addRoom, addSuggestedRoom } = useRoomCreation(
+    unit,
+    onCreated,
+  );
   const { fieldProps, submitName } = useNameForm({
     maxLength: FIELD_LIMITS.RoomFields.name,
     existingNames,

@@ -1,5 +1,5 @@
-import { FlashList } from '@shopify/flash-list';
-import { type PropsWithChildren, type ReactElement, useMemo } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { type ReactElement, useMemo, useRef } from 'react';
 import { type ScrollViewProps, StyleSheet, View } from 'react-native';
 import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
 
@@ -8,10 +8,13 @@ import { KEYBOARD_OFFSET } from '@/components/layout/ScrollContent';
 import { DefectRow } from '@/components/pages/defects/DefectRow';
 import { COLORS, SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
-import type { Room } from '@/types/records';
+import { useIsReadOnly } from '@/services/redux/hooks';
+import type { Room, Unit } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 
+import { RoomCreator } from './RoomCreator';
 import { RoomHeader } from './RoomHeader';
+import { RoomsEmptyState } from './RoomsEmptyState';
 
 /** The header of `room`, or with `details` one of its defects. */
 interface RoomListItem {
@@ -32,17 +35,33 @@ function renderScrollView(props: ScrollViewProps): ReactElement {
   return <KeyboardAwareScrollView {...props} bottomOffset={KEYBOARD_OFFSET} />;
 }
 
-interface RoomListProps extends PropsWithChildren {
+interface RoomListProps {
+  unit: Unit;
   rooms: Room[];
   defects: DefectDetails[];
   onOpenMenu(room: Room): void;
 }
 
-/** One card of defects for each room. `children` scroll below them. */
-export function RoomList({ rooms, defects, onOpenMenu, children }: RoomListProps): ReactElement {
+/** One card of defects for each room, then the field that adds a room. */
+export function RoomList({ unit, rooms, defects, onOpenMenu }: RoomListProps): ReactElement {
+  const isReadOnly = useIsReadOnly(unit.projectId);
+  const listRef = useRef<FlashListRef<RoomListItem>>(null);
   const items = useMemo(() => listItems(rooms, defects), [rooms, defects]);
+  const footer = (
+    <View style={styles.footer}>
+      {!isReadOnly && (
+        <RoomCreator
+          unit={unit}
+          onCreated={() => listRef.current?.scrollToEnd({ animated: true })}
+        />
+      )}
+      {rooms.length === 0 && <RoomsEmptyState unit={unit} />}
+    </View>
+  );
+
   return (
     <FlashList
+      ref={listRef}
       data={items}
       keyExtractor={({ room, details }) => details?.defect.id ?? room.id}
       getItemType={({ details }) => (details ? 'defect' : 'room')}
@@ -57,7 +76,7 @@ export function RoomList({ rooms, defects, onOpenMenu, children }: RoomListProps
           )}
         </CardSegment>
       )}
-      ListFooterComponent={<View style={styles.footer}>{children}</View>}
+      ListFooterComponent={footer}
       renderScrollComponent={renderScrollView}
       keyboardShouldPersistTaps="handled"
       maintainVisibleContentPosition={{ disabled: true }}

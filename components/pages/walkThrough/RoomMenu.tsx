@@ -42,7 +42,7 @@ export function RoomMenu({ room, rooms, ...menu }: RoomMenuProps): ReactElement 
           },
           {
             icon: 'delete',
-            tone: 'error',
+            isDestructive: true,
             title: t('buildingEditor.deletion.action'),
             onSelect: openDeletionSheet,
           },

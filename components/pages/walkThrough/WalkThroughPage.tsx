@@ -24,10 +24,8 @@ import type { Unit } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { PlanButton } from './PlanButton';
-import { RoomCreator } from './RoomCreator';
 import { RoomList } from './RoomList';
 import { RoomMenu } from './RoomMenu';
-import { RoomsEmptyState } from './RoomsEmptyState';
 
 export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough']): ReactElement {
   const unit = useProjectTables(projectId).unit[unitId];
@@ -81,10 +79,7 @@ function WalkThrough({ unit }: { unit: Unit }): ReactElement {
   return (
     <>
       <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
-        <RoomList rooms={rooms} defects={defects} onOpenMenu={roomMenu.openMenu}>
-          {!isReadOnly && <RoomCreator unit={unit} />}
-          {rooms.length === 0 && <RoomsEmptyState unit={unit} />}
-        </RoomList>
+        <RoomList unit={unit} rooms={rooms} defects={defects} onOpenMenu={roomMenu.openMenu} />
       </Screen>
       <UnitMenu {...unitMenu} unit={unit} onDelete={navigation.goBack} />
       {roomMenu.record && <RoomMenu {...roomMenu.sheet} room={roomMenu.record} rooms={rooms} />}

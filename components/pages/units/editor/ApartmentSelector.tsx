@@ -2,7 +2,7 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { Chip, ChipGroup } from '@/components/common/Chip';
+import { Chip } from '@/components/common/Chip';
 import { LinkButton } from '@/components/common/LinkButton';
 import { CheckboxRow } from '@/components/common/RadioRow';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -54,11 +54,9 @@ export function ApartmentSelector({
               <CheckboxRow label={getShortFloorLabel(floor, language)} {...getToggleProps(units)} />
             </View>
             <View style={styles.apartments}>
-              <ChipGroup>
-                {units.map((unit) => (
-                  <Chip key={unit.id} label={unit.label} {...getToggleProps([unit])} />
-                ))}
-              </ChipGroup>
+              {units.map((unit) => (
+                <Chip key={unit.id} label={unit.label} {...getToggleProps([unit])} />
+              ))}
             </View>
           </View>
         ))
@@ -74,7 +72,15 @@ export function ApartmentSelector({
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', gap: SPACING.sm, borderTopWidth: 1, borderTopColor: COLORS.divider },
+  row: { flexDirection: 'row', borderTopWidth: 1, borderTopColor: COLORS.divider },
   floor: { width: '27%' },
-  apartments: { flex: 1, paddingVertical: 6 },
+  apartments: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'flex-start',
+    columnGap: SPACING.xs,
+    rowGap: SPACING.sm,
+    paddingVertical: 6,
+  },
 });

@@ -46,7 +46,7 @@ export function FloorMenu({ floor, onAddUnit, ...menu }: FloorMenuProps): ReactE
           },
           {
             icon: 'delete',
-            tone: 'error',
+            isDestructive: true,
             title: t('buildingEditor.deletion.action'),
             onSelect: openDeletionSheet,
           },

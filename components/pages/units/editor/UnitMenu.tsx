@@ -78,7 +78,7 @@ export function UnitMenu({ unit, onDelete, ...menu }: UnitMenuProps): ReactEleme
           },
           {
             icon: 'delete',
-            tone: 'error',
+            isDestructive: true,
             title: t('buildingEditor.deletion.action'),
             isHidden: isReadOnly,
             onSelect: openDeletionSheet,

@@ -5,15 +5,18 @@ import { type Form, getTextFieldProps } from '@/components/common/forms';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { TextField } from '@/components/common/TextField';
-import { formatApartmentLabel, NUMBERING_PATTERNS } from '@/domain/buildingNumbering';
-import type { SetupValues } from '@/domain/buildingSetupValues';
+import { formatApartmentLabel, type NumberingPattern } from '@/domain/buildingNumbering';
+import {
+  getNumbering,
+  listAvailablePatterns,
+  type SetupValues,
+} from '@/domain/buildingSetupValues';
 
-const PATTERN_OPTIONS = NUMBERING_PATTERNS.map((pattern) => ({
-  value: pattern,
-  label: [1, 2]
+function formatExample(pattern: NumberingPattern): string {
+  return [1, 2]
     .map((number) => formatApartmentLabel({ pattern, prefix: '' }, 1, number))
-    .join(', '),
-}));
+    .join(', ');
+}
 
 export function NumberingFields({ form }: { form: Form<SetupValues> }): ReactElement {
   const { t } = useTranslation();
@@ -22,8 +25,11 @@ export function NumberingFields({ form }: { form: Form<SetupValues> }): ReactEle
       <SectionHeader title={t('buildingEditor.setup.numbering')} />
       <SegmentedControl
         label={t('buildingEditor.setup.numbering')}
-        options={PATTERN_OPTIONS}
-        value={form.values.pattern}
+        options={listAvailablePatterns(form.values).map((value) => ({
+          value,
+          label: formatExample(value),
+        }))}
+        value={getNumbering(form.values).pattern}
         onChange={(pattern) => form.setFieldValue('pattern', pattern)}
       />
       <TextField

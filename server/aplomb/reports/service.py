@@ -1,8 +1,9 @@
-from sqlmodel import Session, col, select
+from sqlmodel import Session, col, or_, select
 
 from aplomb.accounts.models import User
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError, ErrorCode
+from aplomb.projects.models import Floor, Unit
 from aplomb.reports.models import Report, Signatory
 from aplomb.reports.schemas import ReportStatus, SignatureStatus
 
@@ -36,3 +37,19 @@ def is_listed_in_signed_report(session: Session, defect: Defect) -> bool:
     return any(
         snapshot.id == defect.id for report in reports for snapshot in report.defect_snapshots
     )
+
+
+def is_scope_of_signed_report(session: Session, row: Floor | Unit) -> bool:
+    """Tell whether a report with a signature is scoped to `row`, or to a unit on it."""
+    query = (
+        select(Report.id)
+        .join(Signatory, col(Signatory.report_id) == Report.id)
+        .outerjoin(Unit, col(Unit.id) == Report.scope_unit_id)
+        .where(
+            Report.project_id == row.project_id,
+            Signatory.signature_status == SignatureStatus.SIGNED,
+            or_(Report.scope_floor_id == row.id, Unit.id == row.id, Unit.floor_id == row.id),
+        )
+        .limit(1)
+    )
+    return session.exec(query).first() is not None

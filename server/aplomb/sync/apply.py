@@ -7,8 +7,9 @@ from aplomb.defects.models import Defect
 from aplomb.defects.usage import has_defects
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.entity_rules import EntityRules, FieldValues, filter_changed_values
+from aplomb.projects.models import Floor, Unit
 from aplomb.projects.transaction import ProjectTransaction
-from aplomb.reports.service import is_listed_in_signed_report
+from aplomb.reports.service import is_listed_in_signed_report, is_scope_of_signed_report
 from aplomb.schemas import SyncedRecord
 from aplomb.sync.entities import ENTITIES, RULES_BY_MODEL
 from aplomb.sync.parents import load_parents, restore_with_ancestors
@@ -62,6 +63,10 @@ def apply_delete(rules: EntityRules[SyncedRecord], row: SyncedRecord) -> None:
         raise ApiError(ErrorCode.RECORD_IN_USE, f"{type(row).__name__} {row.id} has defects")
     if isinstance(row, Defect) and is_listed_in_signed_report(session, row):
         raise ApiError(ErrorCode.RECORD_IN_USE, f"Defect {row.id} is listed in a signed report")
+    if isinstance(row, Floor | Unit) and is_scope_of_signed_report(session, row):
+        raise ApiError(
+            ErrorCode.RECORD_IN_USE, f"{type(row).__name__} {row.id} is a signed report's scope"
+        )
     rules.delete_row(row)
 
 

@@ -2,7 +2,7 @@ import { expect, type Page } from '@playwright/test';
 
 import { SYSTEM_MESSAGE_CHANNEL } from '@/dev/adapters/systemMessages';
 
-import type { InputFile, InspectorApp } from './inspectorApp';
+import type { ContractorInput, InputFile, InspectorApp } from './inspectorApp';
 
 export const ELECTRICIAN = { company: 'Elektro Saane AG', cfcCode: '232', language: 'Deutsch' };
 export const PAINTER = { company: 'Peinture du Léman SA', cfcCode: '285.1', language: 'Français' };
@@ -29,4 +29,20 @@ export async function reportFix(contractorPage: Page, photo: InputFile, note: st
   await contractorPage.getByLabel('Bemerkung').fill(note);
   await contractorPage.getByRole('button', { name: 'Behebung melden' }).click();
   await expect(contractorPage.getByRole('status')).toContainText('Ihre Meldung ist angekommen');
+}
+
+/** From the project's home: imports `contractors` from a CSV file. */
+export async function importContractors(app: InspectorApp, contractors: ContractorInput[]) {
+  const rows = contractors.map(({ cfcCode, company, language }) => [cfcCode, company, language]);
+  const text = [['CFC', 'Entreprise', 'Langue'], ...rows].map((row) => row.join(';')).join('\r\n');
+  const file = {
+    name: 'entreprises.csv',
+    mimeType: 'text/csv',
+    buffer: Buffer.from(text, 'latin1'),
+  };
+
+  await app.openTab('Entreprises');
+  await app.getButton('Importer une liste').click();
+  await app.chooseFile(app.getButton('Choisir un fichier'), file);
+  await app.getButton(/^Ajouter \d+ entreprise/).click();
 }

@@ -137,9 +137,15 @@ export class InspectorApp {
     await this.saveForm();
   }
 
-  async fillDefectForm({ title, photo, company, location }: DefectInput) {
+  /** Leaves the camera open. */
+  async takePhoto(photo: InputFile) {
     await this.getButton('Photo').click();
     await this.chooseFile(this.getButton('Prendre la photo'), photo);
+  }
+
+  async fillDefectForm({ title, photo, company, location }: DefectInput) {
+    await this.takePhoto(photo);
+    await this.getButton('Terminé').click();
     await expect(this.page.getByRole('img', { name: 'Photo 1' })).toBeVisible();
     await this.fillField('Titre', title);
     if (company) {

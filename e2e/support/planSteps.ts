@@ -41,6 +41,10 @@ export async function importPlan(app: InspectorApp, file: InputFile, floorLabel:
 export async function openPlan(app: InspectorApp, floorLabel: string) {
   await app.openTab('Plans');
   await getPlanCard(app, floorLabel).click();
+  await waitUntilPlanIsDrawn(app);
+}
+
+export async function waitUntilPlanIsDrawn(app: InspectorApp) {
   await expect(getPlanImage(app)).toBeVisible({ timeout: PDF_TIMEOUT_MS });
   await expect(app.page.getByText('Chargement du plan…')).toBeHidden({ timeout: PDF_TIMEOUT_MS });
 }

@@ -37,7 +37,7 @@ describe('encodings', () => {
   });
 
   it.each(
-    'Léman Électro étude Frères Côte Sàrl Bâti Maître Noël Goût Cœur L’Atelier d’Or Müller Möbel Bär Ölheizung Überbau Società Nicolò'.split(
+    'Léman Électro étude Frères Côte Sàrl Bâti Maître Noël Goût Cœur L’Atelier d’Or Müller Möbel Fröhlich Brûleur Bär Ölheizung Überbau Società Nicolò'.split(
       ' ',
     ),
   )('refuses a Mac Roman file whose only accent is in %s', async (name) => {
@@ -46,12 +46,17 @@ describe('encodings', () => {
     await expect(readList(bytes)).rejects.toMatchObject({ reason: 'garbledAccents' });
   });
 
-  it.each(['Krešimir Kršić', 'ŠABANI & Žarko', 'Aqua™ SA', 'SIMÕES & JOÃO', '„Bär“ AG', '<b> 🔧'])(
-    'reads the name %s unchanged',
-    async (name) => {
-      expect((await readCsvLines(`211;${name}`)).contractors).toMatchObject([{ company: name }]);
-    },
-  );
+  it.each([
+    'Krešimir Kršić',
+    'Vršnik & Držković',
+    'ŠABANI & Žarko',
+    'Aqua™ SA',
+    'SIMÕES & JOÃO',
+    '„Bär“ AG',
+    '<b> 🔧',
+  ])('reads the name %s unchanged', async (name) => {
+    expect((await readCsvLines(`211;${name}`)).contractors).toMatchObject([{ company: name }]);
+  });
 });
 
 describe('layouts', () => {

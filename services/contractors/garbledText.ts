@@ -6,7 +6,8 @@ const WRONG_CODE_PAGE_PATTERNS = [
   /[A-Z][ŽŠÕÏ][a-z]/, // LŽman, CÏur
   /\b[DL]Õ/, // LÕAtelier
   /Ž[bcdfgmnpqst]|Žle/, // Žtude, Žlectro
-  /[b-df-hj-np-tv-xzB-DF-HJ-NP-TV-XZ][šž][b-df-hj-np-tv-xz]/, // Mšbel, Bržleur
+  /[b-df-hj-npqstv-xzB-DF-HJ-NP-TV-XZ][šž][b-df-hj-np-tv-xz]/, // Mšbel, unlike Kršnik
+  /ržl|rš[hs]/, // Bržleur, Fršhlich
   /ožt/, // Gožt
   /[™‰‡†‚][a-z]/, // C™te, B‰timent
   /[A-Za-z][•“”„][a-z]/, // Ma”tre, B„r

@@ -19,6 +19,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { IconButton } from './IconButton';
 import { SheetScrollView } from './SheetScrollView';
 import { Text } from './Text';
@@ -120,6 +121,7 @@ export function Sheet({
             <IconButton icon="close" label={t('common.close')} onPress={onClose} />
           </View>
           <SheetContext value>{children}</SheetContext>
+          <DoubleTapGuard />
         </View>
       </SheetScrollView>
     </BottomSheetModal>

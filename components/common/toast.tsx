@@ -83,7 +83,7 @@ export function ToastHost(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  host: { pointerEvents: 'none' },
+  host: { pointerEvents: 'none', overflow: 'hidden' },
   toast: {
     ...SHADOWS.floating,
     pointerEvents: 'none',

@@ -18,9 +18,9 @@ import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 
 import { DiscardGuard } from './DiscardGuard';
-import { DoubleTapGuard } from './DoubleTapGuard';
 import { Header } from './Header';
 import { Screen } from './Screen';
+import { ScreenTapGuard } from './ScreenTapGuard';
 import { ScrollContent } from './ScrollContent';
 import { useFormDraft } from './useFormDraft';
 import { useWaitUntil } from './useWaitUntil';
@@ -122,7 +122,7 @@ export function FormScreen<Values extends object>({
         <ScrollContent>{children}</ScrollContent>
       </Screen>
       <DiscardGuard hasUnsavedChanges={(form.dirty || isBusy) && !isSaved} onDiscard={onDiscard} />
-      <DoubleTapGuard />
+      <ScreenTapGuard />
     </>
   );
 }

@@ -17,10 +17,11 @@ console.warn = (...values: unknown[]) => {
   if (values[0] !== EXPECTED_WARNING) logWarning(...values);
 };
 
-// These components update themselves from animation frames, outside act().
+// These components update themselves from timers and animation frames, outside act().
 const ANIMATED_COMPONENT_NAMES = [
   'Animated(View)',
   'BottomSheetBackdropComponent',
+  'DoubleTapGuard',
   'ForwardRef(FlashList)',
 ];
 const logError = console.error;

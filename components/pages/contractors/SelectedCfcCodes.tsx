@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { IconButton } from '@/components/common/IconButton';
 import { ListCard } from '@/components/common/ListCard';
-import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
 import { SPACING } from '@/constants/theme';
 
 import { CfcCodeRow } from './CfcCodeRow';

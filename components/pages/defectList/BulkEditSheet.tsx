@@ -1,9 +1,8 @@
-import { type ComponentProps, type ReactElement, useEffect, useState } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
-import { DOUBLE_TAP_TIMEOUT_MS } from '@/components/common/doubleTap';
 import { FieldFrame } from '@/components/common/FieldFrame';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
@@ -103,7 +102,7 @@ export function BulkEditSheet({
           message={t('defectList.bulkEdit.unchanged', { count: unchangedCount })}
         />
       )}
-      <DelayedButton
+      <Button
         label={
           changedCount > 0
             ? t('defectList.bulkEdit.confirm', { count: changedCount })
@@ -116,19 +115,4 @@ export function BulkEditSheet({
       <Button variant="secondary" label={t('common.cancel')} onPress={sheet.onClose} />
     </Sheet>
   );
-}
-
-/** Disabled just after mount, when it slides under the second tap of a double tap on a value. */
-function DelayedButton({
-  isDisabled,
-  ...buttonProps
-}: ComponentProps<typeof Button>): ReactElement {
-  const [hasTimeoutElapsed, setHasTimeoutElapsed] = useState(false);
-
-  useEffect(() => {
-    const timer = setTimeout(() => setHasTimeoutElapsed(true), DOUBLE_TAP_TIMEOUT_MS);
-    return () => clearTimeout(timer);
-  }, []);
-
-  return <Button {...buttonProps} isDisabled={isDisabled || !hasTimeoutElapsed} />;
 }

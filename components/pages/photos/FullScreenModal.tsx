@@ -6,7 +6,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
+import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { COLORS } from '@/constants/theme';
 
 // While it fades out, the modal keeps the second tap of a double tap off the screen beneath.

@@ -2,9 +2,9 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { FieldError } from '@/components/common/FieldFrame';
 import { Text } from '@/components/common/Text';
-import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
 import { SPACING } from '@/constants/theme';
 import { type DraftPhoto, MAX_PHOTO_COUNT } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';

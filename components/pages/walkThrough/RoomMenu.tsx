@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { MenuSheet } from '@/components/common/MenuSheet';
 import type { SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import { DeletionSheet } from '@/components/pages/units/editor/DeletionSheet';
-import { MenuSheet } from '@/components/pages/units/editor/MenuSheet';
 import { RenameSheet } from '@/components/pages/units/editor/RenameSheet';
 import { ReorderSheet } from '@/components/pages/units/editor/ReorderSheet';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';

@@ -6,10 +6,10 @@ import { IconButton } from '@/components/common/IconButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
-import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
+import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { UnitMenu } from '@/components/pages/units/editor/UnitMenu';
 import { useRecordMenu } from '@/components/pages/units/editor/useRecordMenu';
@@ -84,7 +84,7 @@ function WalkThrough({ unit }: { unit: Unit }): ReactElement {
       <UnitMenu {...unitMenu} unit={unit} onDelete={navigation.goBack} />
       {roomMenu.record && <RoomMenu {...roomMenu.sheet} room={roomMenu.record} rooms={rooms} />}
       {/* A new room shifts other controls under the finger, so it restarts the guard. */}
-      <DoubleTapGuard key={rooms.length} />
+      <ScreenTapGuard key={rooms.length} />
     </>
   );
 }

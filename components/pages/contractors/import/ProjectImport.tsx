@@ -3,12 +3,12 @@ import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
+import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { EmptyState } from '@/components/common/EmptyState';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useCloseOnBack } from '@/components/common/useCloseOnBack';
-import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';

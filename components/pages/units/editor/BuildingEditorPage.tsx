@@ -7,10 +7,10 @@ import { Button } from '@/components/common/Button';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { Text } from '@/components/common/Text';
 import { useSheet } from '@/components/common/useSheet';
-import { DoubleTapGuard } from '@/components/layout/DoubleTapGuard';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
+import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { SPACING } from '@/constants/theme';
 import { isApartment } from '@/domain/building';
 import { useProjectTables } from '@/services/redux/hooks';
@@ -75,7 +75,7 @@ export function BuildingEditorPage({ projectId }: StackParams['BuildingEditor'])
       )}
       {sheets}
       <FloorOrderSheet {...orderSheet} projectId={projectId} />
-      <DoubleTapGuard />
+      <ScreenTapGuard />
     </Screen>
   );
 }

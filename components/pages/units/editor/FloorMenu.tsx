@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { MenuSheet } from '@/components/common/MenuSheet';
 import type { SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
@@ -12,7 +13,6 @@ import type { Floor } from '@/types/records';
 
 import { DeletionSheet } from './DeletionSheet';
 import { FloorOrderSheet } from './FloorOrderSheet';
-import { MenuSheet } from './MenuSheet';
 import { RenameSheet } from './RenameSheet';
 
 interface FloorMenuProps extends SheetState {

@@ -1,6 +1,7 @@
 import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { MenuSheet } from '@/components/common/MenuSheet';
 import type { SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
@@ -15,7 +16,6 @@ import type { Unit } from '@/types/records';
 
 import { useUnitTitle } from '../useUnitTitle';
 import { DeletionSheet } from './DeletionSheet';
-import { MenuSheet } from './MenuSheet';
 import { RenameSheet } from './RenameSheet';
 import { RoomCopySheet } from './RoomCopySheet';
 import { UnitMoveSheet } from './UnitMoveSheet';

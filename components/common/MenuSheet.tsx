@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { DOUBLE_TAP_TIMEOUT_MS } from '@/components/common/doubleTap';
-import type { IconName } from '@/components/common/Icon';
-import { ListRow } from '@/components/common/ListRow';
-import { Sheet, type SheetState } from '@/components/common/Sheet';
+import type { IconName } from './Icon';
+import { ListRow } from './ListRow';
+import { Sheet, type SheetState } from './Sheet';
 
 interface MenuAction {
   icon: IconName;
@@ -23,11 +22,9 @@ interface MenuSheetProps extends SheetState {
 
 /** A sheet that closes and runs the selected action. */
 export function MenuSheet({ actions, ...sheetProps }: MenuSheetProps): ReactElement {
-  function selectAction({ isDestructive, onSelect }: MenuAction): void {
+  function selectAction({ onSelect }: MenuAction): void {
     sheetProps.onClose();
-    // The second tap of a double tap could hit the button of a confirmation that slides in at once.
-    if (isDestructive) setTimeout(onSelect, DOUBLE_TAP_TIMEOUT_MS);
-    else onSelect();
+    onSelect();
   }
 
   return (

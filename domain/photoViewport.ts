@@ -1,7 +1,7 @@
 import type { Size } from '@/utils/size';
 
 import type { Point } from './planGeometry';
-import { clampValue, type Range, type ViewTransform } from './planViewport';
+import { clampValue, type Range, scaleAroundPoint, type ViewTransform } from './planViewport';
 
 // The transforms of this module move a viewport-sized layer in which the photo is fitted and
 // centred. Each worklet is declared before its callers.
@@ -69,12 +69,7 @@ export function applyPhotoZoom(
 ): ViewTransform {
   'worklet';
   const scale = clampValue(transform.scale * factor, [1, MAX_ZOOM]);
-  const appliedFactor = scale / transform.scale;
-  return clampPhotoOffset(layout, {
-    scale,
-    x: focalPoint.x - (focalPoint.x - transform.x) * appliedFactor,
-    y: focalPoint.y - (focalPoint.y - transform.y) * appliedFactor,
-  });
+  return clampPhotoOffset(layout, scaleAroundPoint(transform, focalPoint, scale));
 }
 
 /** Zooms in on `point`, or fits a photo that is zoomed. */

@@ -14,11 +14,15 @@ export type DraftPhoto = Pick<
 /** What is needed to draw a photo, saved or not. */
 export type DisplayedPhoto = Omit<DraftPhoto, 'takenAt'>;
 
+export function getImageFile(projectId: string, key: string): FileReference {
+  return { projectId, key, format: 'jpg' };
+}
+
 /** The thumbnail comes first: the server sets `uploaded` when the full-size file arrives. */
 export function listPhotoFiles(projectId: string, photos: DraftPhoto[]): FileReference[] {
   return photos
     .flatMap((photo) => [photo.thumbnailKey, photo.storageKey])
-    .map((key) => ({ projectId, key, format: 'jpg' }));
+    .map((key) => getImageFile(projectId, key));
 }
 
 export function buildPhotoCreations(

@@ -76,6 +76,21 @@ export function clampOffset(layout: ViewerLayout, { scale, x, y }: ViewTransform
   return { scale, x: clampValue(x, ranges.x), y: clampValue(y, ranges.y) };
 }
 
+/** Returns `transform` at `scale`, with the same point under `focalPoint`. */
+export function scaleAroundPoint(
+  transform: ViewTransform,
+  focalPoint: Point,
+  scale: number,
+): ViewTransform {
+  'worklet';
+  const factor = scale / transform.scale;
+  return {
+    scale,
+    x: focalPoint.x - (focalPoint.x - transform.x) * factor,
+    y: focalPoint.y - (focalPoint.y - transform.y) * factor,
+  };
+}
+
 /** Keeps the page point under `focalPoint` there, as far as the pan ranges allow. */
 export function applyZoom(
   layout: ViewerLayout,
@@ -85,12 +100,7 @@ export function applyZoom(
 ): ViewTransform {
   'worklet';
   const scale = clampValue(transform.scale * factor, getScaleRange(layout));
-  const appliedFactor = scale / transform.scale;
-  return clampOffset(layout, {
-    scale,
-    x: focalPoint.x - (focalPoint.x - transform.x) * appliedFactor,
-    y: focalPoint.y - (focalPoint.y - transform.y) * appliedFactor,
-  });
+  return clampOffset(layout, scaleAroundPoint(transform, focalPoint, scale));
 }
 
 export function getFitTransform(layout: ViewerLayout): ViewTransform {

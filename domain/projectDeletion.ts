@@ -25,7 +25,7 @@ export function countDeletedRecords(tables: ProjectTables): DeletionCounts {
 }
 
 // The smart punctuation of iOS replaces straight apostrophes and quotes with curly ones.
-function normalizeName(name: string): string {
+function normalizeConfirmation(name: string): string {
   return name
     .normalize('NFKC')
     .replace(/[‘’]/g, "'")
@@ -37,7 +37,7 @@ function normalizeName(name: string): string {
 
 /** Ignores case, extra white space, the Unicode form and the kind of quotes, but not accents. */
 export function matchesProjectName(projectName: string, typedName: string): boolean {
-  return normalizeName(typedName) === normalizeName(projectName);
+  return normalizeConfirmation(typedName) === normalizeConfirmation(projectName);
 }
 
 /** Counts calendar days; 0 from the day of `purgeAt` on. */

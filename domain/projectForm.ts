@@ -5,6 +5,7 @@ import { trimValues } from '@/utils/text';
 
 import { buildCreation, buildUpdate } from './changes';
 import { isProjectOwner } from './members';
+import { getImageFile } from './photos';
 
 export interface ProjectValues extends Pick<
   Project,
@@ -19,10 +20,6 @@ export interface ProjectValues extends Pick<
   photo: FileReference | null;
   /** A prefilled logo is the previous project's file until the form is saved. */
   logo: FileReference | null;
-}
-
-export function getImageFile(projectId: string, key: string): FileReference {
-  return { projectId, key, format: 'jpg' };
 }
 
 /** `projects` start with the latest. A project that `user` only joined may be another firm's. */

@@ -7,4 +7,6 @@ export interface FormDraft {
   /** The values with which the form opened, so that an edit sends only what the user changed. */
   initialValues: object;
   values: object;
+  /** Whether a photo was being prepared, which `values` then lack. */
+  wasBusy: boolean;
 }

@@ -15,6 +15,10 @@ export function DoubleTapGuard(): ReactElement | null {
     return () => clearTimeout(timer);
   }, []);
 
-  // Without `collapsable`, a view that draws nothing gets no native view.
-  return isActive ? <View collapsable={false} style={StyleSheet.absoluteFill} /> : null;
+  return isActive ? <View style={[StyleSheet.absoluteFill, styles.guard]} /> : null;
 }
+
+const styles = StyleSheet.create({
+  // On Android, gesture-handler passes touches through a view without a background.
+  guard: { backgroundColor: '#00000001' },
+});

@@ -9,6 +9,7 @@ interface MenuAction {
   icon: IconName;
   title: string;
   subtitle?: string;
+  value?: string;
   isDestructive?: boolean;
   isHidden?: boolean;
   onSelect(): void;
@@ -38,6 +39,7 @@ export function MenuSheet({ actions, ...sheetProps }: MenuSheetProps): ReactElem
               icon={action.icon}
               title={action.title}
               subtitle={action.subtitle}
+              value={action.value}
               tone={action.isDestructive ? 'error' : 'primary'}
               onPress={() => selectAction(action)}
             />

@@ -7,14 +7,19 @@ const PAGE_SIZE = 20;
 
 interface PagedListProps<Item> {
   items: Item[];
+  initialCount?: number;
   /** Returns an element with a `key`. */
-  renderItem(item: Item): ReactElement;
+  renderItem(item: Item, index: number): ReactElement;
 }
 
 /** Adds a page of `items` on request, for a long list inside a scroll view or a sheet. */
-export function PagedList<Item>({ items, renderItem }: PagedListProps<Item>): ReactElement {
+export function PagedList<Item>({
+  items,
+  initialCount = PAGE_SIZE,
+  renderItem,
+}: PagedListProps<Item>): ReactElement {
   const { t } = useTranslation();
-  const [visibleCount, setVisibleCount] = useState(PAGE_SIZE);
+  const [visibleCount, setVisibleCount] = useState(initialCount);
   const hiddenCount = items.length - visibleCount;
 
   return (

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
 
 import { COLORS, RADII } from '@/constants/theme';
+import { getImageFile } from '@/domain/photos';
 
 import { Icon } from './Icon';
 import { useFileUri } from './useFileUri';
@@ -31,12 +32,9 @@ export function StoredImage({
   children,
 }: StoredImageProps): ReactElement {
   const { t } = useTranslation();
-  const fullFile = useFileUri({ projectId, key: fileKey, format: 'jpg' });
+  const fullFile = useFileUri(getImageFile(projectId, fileKey));
   const hasThumbnail = thumbnailKey !== fileKey;
-  const thumbnail = useFileUri(
-    { projectId, key: thumbnailKey, format: 'jpg' },
-    { isEnabled: hasThumbnail },
-  );
+  const thumbnail = useFileUri(getImageFile(projectId, thumbnailKey), { isEnabled: hasThumbnail });
   const file = hasThumbnail && fullFile.status !== 'ready' ? thumbnail : fullFile;
 
   return (

@@ -14,17 +14,14 @@ import ArrowUpRightIcon from '@fluentui/svg-icons/icons/arrow_up_right_24_regula
 import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
 import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
-import CallIcon from '@fluentui/svg-icons/icons/call_24_regular.svg';
 import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
 import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
-import CameraOffIcon from '@fluentui/svg-icons/icons/camera_off_24_regular.svg';
 import CaretDownIcon from '@fluentui/svg-icons/icons/caret_down_24_filled.svg';
 import CheckIcon from '@fluentui/svg-icons/icons/checkmark_12_filled.svg';
 import CheckCircleIcon from '@fluentui/svg-icons/icons/checkmark_circle_24_regular.svg';
 import ChevronDownIcon from '@fluentui/svg-icons/icons/chevron_down_24_regular.svg';
 import BackIcon from '@fluentui/svg-icons/icons/chevron_left_24_regular.svg';
 import ChevronRightIcon from '@fluentui/svg-icons/icons/chevron_right_24_regular.svg';
-import ChevronUpIcon from '@fluentui/svg-icons/icons/chevron_up_24_regular.svg';
 import ClipboardCheckIcon from '@fluentui/svg-icons/icons/clipboard_checkmark_24_regular.svg';
 import ClockIcon from '@fluentui/svg-icons/icons/clock_24_regular.svg';
 import CloudDownloadIcon from '@fluentui/svg-icons/icons/cloud_arrow_down_24_regular.svg';
@@ -107,16 +104,13 @@ export const ICONS = {
   building: BuildingIcon,
   buildingFilled: BuildingFilledIcon,
   calendar: CalendarIcon,
-  call: CallIcon,
   camera: CameraIcon,
   cameraAdd: CameraAddIcon,
-  cameraOff: CameraOffIcon,
   caretDown: CaretDownIcon,
   check: CheckIcon,
   checkCircle: CheckCircleIcon,
   chevronDown: ChevronDownIcon,
   chevronRight: ChevronRightIcon,
-  chevronUp: ChevronUpIcon,
   clipboardCheck: ClipboardCheckIcon,
   clock: ClockIcon,
   close: CloseIcon,

@@ -1,6 +1,6 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 
-import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
 import { buildUpdate } from '@/domain/changes';
 import { selectProjectTables } from '@/services/redux/selectors';
@@ -23,6 +23,12 @@ async function addPhoto(user) {
 
 async function saveForm(user) {
   await user.press(screen.getByRole('button', { name: 'Enregistrer' }));
+  await screen.findByRole('heading', { name: 'Projets' });
+}
+
+async function discardForm(user) {
+  await user.press(screen.getByRole('button', { name: 'Fermer' }));
+  await user.press(await screen.findByRole('button', { name: 'Quitter sans enregistrer' }));
   await screen.findByRole('heading', { name: 'Projets' });
 }
 
@@ -54,9 +60,7 @@ it('removes the draft in the write that saves the form', async () => {
 
 it('does not reopen a discarded form', async () => {
   const context = await fillDefectForm();
-  await context.user.press(screen.getByRole('button', { name: 'Fermer' }));
-  await context.user.press(await screen.findByRole('button', { name: 'Quitter sans enregistrer' }));
-  await screen.findByRole('heading', { name: 'Projets' });
+  await discardForm(context.user);
 
   await killAndRelaunch(context);
 
@@ -93,4 +97,48 @@ it('saves after the photo that was being compressed when Save was tapped', async
   await act(async () => finishEncoding({ bytes: new Uint8Array(100), width: 200, height: 100 }));
 
   await waitFor(() => expect(Object.values(getTables().photo)).toHaveLength(1));
+});
+
+it('cancels a waiting save when its photo fails', async () => {
+  const { user, adapters, getTables } = await fillDefectForm();
+  await addPhoto(user);
+  let failEncoding;
+  adapters.imageEncoder.encodeJpeg.mockReturnValueOnce(
+    new Promise((_resolve, reject) => (failEncoding = reject)),
+  );
+  await user.press(screen.getByRole('button', { name: 'Galerie' }));
+  await user.press(screen.getByRole('button', { name: 'Enregistrer' }));
+
+  await act(async () => failEncoding(new Error('Out of memory')));
+
+  expect(await screen.findByRole('button', { name: 'Enregistrer', busy: false })).toBeEnabled();
+  expect(getTables().defect).toEqual({});
+});
+
+it('says that a photo was lost when the kill interrupted its compression', async () => {
+  const context = await fillDefectForm();
+  context.adapters.imageEncoder.encodeJpeg.mockReturnValueOnce(new Promise(() => undefined));
+  await context.user.press(screen.getByRole('button', { name: 'Galerie' }));
+
+  await killAndRelaunch(context);
+
+  expect(await screen.findByText(/sans les photos en cours/)).toBeOnTheScreen();
+});
+
+it('keeps the files of a form that is discarded while it is being written', async () => {
+  const { user, adapters, services } = await fillDefectForm();
+  await addPhoto(user);
+  const { fileStore, replica } = services.getWorkspace();
+  await replica.waitForMutations();
+  let finishWrite;
+  jest
+    .spyOn(adapters.openKeyValueStore(`account-${TEST_USER.id}`), 'setMany')
+    .mockReturnValueOnce(new Promise((resolve) => (finishWrite = resolve)));
+  await user.press(screen.getByRole('button', { name: 'Enregistrer' }));
+
+  await discardForm(user);
+  await act(async () => finishWrite());
+
+  const uploads = replica.listUploads();
+  expect(await Promise.all(uploads.map((file) => fileStore.hasFile(file)))).toEqual([true, true]);
 });

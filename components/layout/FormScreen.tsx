@@ -16,6 +16,7 @@ import type { Form } from '@/components/common/forms';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
+import type { PendingTasks } from '@/components/common/usePendingTasks';
 
 import { DiscardGuard } from './DiscardGuard';
 import { Header } from './Header';
@@ -23,7 +24,6 @@ import { Screen } from './Screen';
 import { ScreenTapGuard } from './ScreenTapGuard';
 import { ScrollContent } from './ScrollContent';
 import { useFormDraft } from './useFormDraft';
-import { useWaitUntil } from './useWaitUntil';
 
 type SaveAction = 'save' | 'next';
 
@@ -34,8 +34,8 @@ interface FormScreenProps<Values extends object> extends PropsWithChildren {
   form: Form<Values>;
   /** Stays below the header while `children` scroll. */
   pinnedContent?: ReactNode;
-  /** Delays saving while a value, such as a photo, is being prepared. */
-  isBusy?: boolean;
+  /** Saving waits for these, and is cancelled when one fails. */
+  tasks?: PendingTasks;
   /** Replaces the save button with the reason. */
   isReadOnly?: boolean;
   onDiscard?(): void;
@@ -53,7 +53,7 @@ export function FormScreen<Values extends object>({
   subtitle,
   form,
   pinnedContent,
-  isBusy = false,
+  tasks,
   isReadOnly = false,
   onDiscard,
   onSaved,
@@ -64,14 +64,14 @@ export function FormScreen<Values extends object>({
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { device } = useAdapters();
-  const waitUntilIdle = useWaitUntil(!isBusy);
+  const isBusy = tasks?.isBusy ?? false;
   const [action, setAction] = useState<SaveAction>('save');
   const [isSaved, setIsSaved] = useState(false);
 
   const [saveForm, isSaving] = useAsyncAction(async (selectedAction: SaveAction) => {
     Keyboard.dismiss();
     setAction(selectedAction);
-    await waitUntilIdle();
+    if (tasks && !(await tasks.waitForTasks())) return;
     const isValid = Object.keys(await form.validateForm()).length === 0;
     // Also called for an invalid form, where it only reveals the errors.
     await form.submitForm();
@@ -80,7 +80,8 @@ export function FormScreen<Values extends object>({
     setIsSaved(true);
   });
   const runningAction = isSaving || isSaved ? action : null;
-  useFormDraft(form, isSaved || (isSaving && !isBusy));
+  const isSubmitted = isSaved || (isSaving && !isBusy);
+  useFormDraft(form, { isBusy, isSubmitted });
 
   const leaveForm = useEffectEvent(() => {
     if (action === 'next') nextAction?.onSaved();
@@ -121,7 +122,11 @@ export function FormScreen<Values extends object>({
         {pinnedContent}
         <ScrollContent>{children}</ScrollContent>
       </Screen>
-      <DiscardGuard hasUnsavedChanges={(form.dirty || isBusy) && !isSaved} onDiscard={onDiscard} />
+      <DiscardGuard
+        hasUnsavedChanges={(form.dirty || isBusy) && !isSaved}
+        // The write is under way, and its records name the form's files.
+        onDiscard={isSubmitted ? undefined : onDiscard}
+      />
       <ScreenTapGuard />
     </>
   );

@@ -1,5 +1,5 @@
 import { useRoute } from '@react-navigation/native';
-import { useEffect, useEffectEvent, useLayoutEffect, useRef } from 'react';
+import { useEffect, useEffectEvent, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import type { Form } from '@/components/common/forms';
@@ -9,12 +9,20 @@ import { getFormDraft, storeFormDraft } from '@/services/redux/thunks/formDrafts
 
 import { useStackNavigation } from './useStackNavigation';
 
-/**
- * Stores `form` on each change, and restores it when its route reopens after a kill. `isPaused`
- * must be true from the submit on: a draft written after the save would create a duplicate.
- */
-export function useFormDraft<Values extends object>(form: Form<Values>, isPaused: boolean): void {
-  const { dirty: isDirty, initialValues, values } = form;
+interface FormStatus {
+  /** Whether a photo is being prepared, which a kill would lose. */
+  isBusy: boolean;
+  /** True from the submit on: a draft written after the save would create a duplicate. */
+  isSubmitted: boolean;
+}
+
+/** Stores `form` on each change, and restores it when its route reopens after a kill. */
+export function useFormDraft<Values extends object>(
+  form: Form<Values>,
+  { isBusy, isSubmitted }: FormStatus,
+): void {
+  const { initialValues, values } = form;
+  const isDirty = form.dirty || isBusy;
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
@@ -26,16 +34,18 @@ export function useFormDraft<Values extends object>(form: Form<Values>, isPaused
     if (draft?.routes.at(-1)?.key !== route.key) return;
     form.resetForm({ values: { ...initialValues, ...draft.initialValues } });
     void form.setValues({ ...initialValues, ...draft.values });
-    showToast('success', t('common.draftRestored'));
+    if (draft.wasBusy) showToast('error', t('common.draftRestoredWithoutPhoto'));
+    else showToast('success', t('common.draftRestored'));
   });
-  useLayoutEffect(() => restoreDraft(), []);
+  useEffect(() => restoreDraft(), []);
 
   useEffect(() => {
-    if (isPaused || (!isDirty && !hasDraftRef.current)) return;
+    if (isSubmitted || (!isDirty && !hasDraftRef.current)) return;
     hasDraftRef.current = isDirty;
     const stack = navigation.getState().routes;
     const routes = stack.slice(0, stack.findIndex(({ key }) => key === route.key) + 1);
     const isOpen = routes.length > 0;
-    void dispatch(storeFormDraft(isDirty && isOpen ? { routes, initialValues, values } : null));
-  }, [dispatch, navigation, route, isPaused, isDirty, initialValues, values]);
+    const draft = { routes, initialValues, values, wasBusy: isBusy };
+    void dispatch(storeFormDraft(isDirty && isOpen ? draft : null));
+  }, [dispatch, navigation, route, isSubmitted, isBusy, isDirty, initialValues, values]);
 }

@@ -1,4 +1,5 @@
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
+import { getImageFile } from '@/domain/photos';
 import type { Photo } from '@/types/records';
 
 import type { FileLoader } from './embeddedFiles';
@@ -28,11 +29,7 @@ export async function loadThumbnails(
   const thumbnails: Thumbnails = new Map();
   let totalBytes = 0;
   for (const photo of defects.flatMap((details) => findListedPhoto(details) ?? [])) {
-    const bytes = await loadFile({
-      projectId: photo.projectId,
-      key: photo.thumbnailKey,
-      format: 'jpg',
-    });
+    const bytes = await loadFile(getImageFile(photo.projectId, photo.thumbnailKey));
     if (!bytes) continue;
     totalBytes += bytes.length;
     if (totalBytes > MAX_THUMBNAIL_TOTAL_BYTES) return null;

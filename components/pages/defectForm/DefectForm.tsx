@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/common/Banner';
 import { getFieldError } from '@/components/common/forms';
 import { useLanguage } from '@/components/common/useLanguage';
+import { usePendingTasks } from '@/components/common/usePendingTasks';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { PhotoField } from '@/components/pages/photos/PhotoField';
@@ -54,8 +55,8 @@ export function DefectForm({
   const navigation = useStackNavigation();
   const defect = findRecord(tables.defect, defectId);
   const isDeleted = defectId !== undefined && !defect;
-  const [form, setFields] = useDefectForm(context, initialValues, defect);
-  const [isPhotoBusy, setIsPhotoBusy] = useState(false);
+  const { form, setFields, updatePhotos } = useDefectForm(context, initialValues, defect);
+  const tasks = usePendingTasks();
   const [hasCameraChips, setHasCameraChips] = useState(false);
   const { values } = form;
   const location = resolveLocation(tables, values, context.floor);
@@ -82,7 +83,7 @@ export function DefectForm({
       subtitle={joinParts([getLocationLabel(unit, room, language), getFloorLabel(floor, language)])}
       form={form}
       pinnedContent={<PinnedFields form={form} setFields={setFields} location={location} />}
-      isBusy={isPhotoBusy}
+      tasks={tasks}
       isReadOnly={isReadOnly}
       saveLabel={isDeleted ? t('defectForm.deleted.save') : undefined}
       // Also leaves the deleted defect's screen, which opened the form.
@@ -106,8 +107,8 @@ export function DefectForm({
       <PhotoField
         projectId={project.id}
         photos={values.photos}
-        onChange={(updatePhotos) => form.setFieldValue('photos', updatePhotos)}
-        onBusyChange={setIsPhotoBusy}
+        onChange={updatePhotos}
+        runTask={tasks.runTask}
         error={getFieldError(form, 'photos')}
         renderCameraAccessory={values.title.trim() === '' ? renderCameraChips : undefined}
       />

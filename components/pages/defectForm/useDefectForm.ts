@@ -1,4 +1,5 @@
 import { useFormik } from 'formik';
+import { useLayoutEffect, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import type { Form } from '@/components/common/forms';
@@ -8,7 +9,7 @@ import { buildDefectCreation, type DefectContext } from '@/domain/defectCreation
 import { buildDefectEdit, type DefectFormValues, listAddedPhotos } from '@/domain/defectEditing';
 import { resolveLocation } from '@/domain/defectLocation';
 import { formatDefectNumber } from '@/domain/defects';
-import { listPhotoFiles } from '@/domain/photos';
+import { type DraftPhoto, listPhotoFiles } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { saveFormChanges } from '@/services/redux/thunks/records';
 import type { Defect } from '@/types/records';
@@ -19,6 +20,12 @@ import { createDefectSchema } from './defectValidation';
 
 export type SetDefectFields = (fields: Partial<DefectFormValues>) => void;
 
+interface DefectFormState {
+  form: Form<DefectFormValues>;
+  setFields: SetDefectFields;
+  updatePhotos(getPhotos: (currentPhotos: DraftPhoto[]) => DraftPhoto[]): void;
+}
+
 function getCreatedDefect(changes: RecordChange[]): Defect {
   return changes.find(({ entity }) => entity === 'defect')?.optimisticRecord as Defect;
 }
@@ -28,7 +35,7 @@ export function useDefectForm(
   context: DefectContext,
   initialValues: DefectFormValues,
   editedDefect: Defect | undefined,
-): [Form<DefectFormValues>, SetDefectFields] {
+): DefectFormState {
   const { tables, project } = context;
   const { t } = useTranslation();
   const language = useLanguage();
@@ -58,5 +65,16 @@ export function useDefectForm(
     void form.validateForm({ ...form.values, ...fields });
   }
 
-  return [form, setFields];
+  // Formik's own updater reads the last render, so it would lose the first of two quick updates.
+  const photosRef = useRef(form.values.photos);
+  useLayoutEffect(() => {
+    photosRef.current = form.values.photos;
+  }, [form.values.photos]);
+
+  function updatePhotos(getPhotos: (currentPhotos: DraftPhoto[]) => DraftPhoto[]): void {
+    photosRef.current = getPhotos(photosRef.current);
+    void form.setFieldValue('photos', photosRef.current);
+  }
+
+  return { form, setFields, updatePhotos };
 }

@@ -1,9 +1,9 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
 import { Card } from '@/components/common/Card';
-import { LinkButton } from '@/components/common/LinkButton';
+import { PagedList } from '@/components/common/PagedList';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useLanguage } from '@/components/common/useLanguage';
 import { buildDefectHistory } from '@/domain/defectHistory';
@@ -16,7 +16,6 @@ import { describeHistoryEntry } from './historyLines';
 import { HistoryRow } from './HistoryRow';
 
 const INITIAL_ENTRY_COUNT = 4;
-const PAGE_SIZE = 20;
 
 /** A defect's timeline, newest first, with the changes that this device has not sent yet. */
 export function HistorySection({ defect }: { defect: Defect }): ReactElement {
@@ -26,32 +25,27 @@ export function HistorySection({ defect }: { defect: Defect }): ReactElement {
   const events = useProjectTables(defect.projectId).defect_event;
   const queuedChanges = useAppSelector(({ sync }) => sync.changes);
   const userName = useAppSelector(({ session }) => session.user?.name || session.user?.email || '');
-  const [visibleCount, setVisibleCount] = useState(INITIAL_ENTRY_COUNT);
 
   const findRecord = dispatch(createRecordLookup(defect.projectId));
   const queuedEntries = listQueuedEntries(defect, queuedChanges, userName, findRecord);
   const entries = buildDefectHistory(defect, Object.values(events), queuedEntries);
-  const hiddenCount = entries.length - visibleCount;
 
   return (
     <>
       <SectionHeader title={t('defectScreen.history.title')} />
       <Card style={styles.card}>
-        {entries.slice(0, visibleCount).map((entry, index) => (
-          <HistoryRow
-            key={entry.id}
-            entry={entry}
-            lines={describeHistoryEntry(entry, { t, language, findRecord })}
-            isLast={index === entries.length - 1}
-          />
-        ))}
-        {hiddenCount > 0 && (
-          <LinkButton
-            icon="chevronDown"
-            label={t('common.showMore', { hiddenCount })}
-            onPress={() => setVisibleCount(visibleCount + PAGE_SIZE)}
-          />
-        )}
+        <PagedList
+          items={entries}
+          initialCount={INITIAL_ENTRY_COUNT}
+          renderItem={(entry, index) => (
+            <HistoryRow
+              key={entry.id}
+              entry={entry}
+              lines={describeHistoryEntry(entry, { t, language, findRecord })}
+              isLast={index === entries.length - 1}
+            />
+          )}
+        />
       </Card>
     </>
   );

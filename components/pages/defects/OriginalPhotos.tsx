@@ -7,6 +7,7 @@ import { Text } from '@/components/common/Text';
 import { useFileUri } from '@/components/common/useFileUri';
 import { SPACING } from '@/constants/theme';
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
+import { getImageFile } from '@/domain/photos';
 import type { Photo } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 
@@ -50,11 +51,7 @@ export function OriginalPhotos({ details }: { details: DefectDetails }): ReactEl
 
 function UnavailableNotice({ photo }: { photo: Photo }): ReactElement | null {
   const { t } = useTranslation();
-  const thumbnail = useFileUri({
-    projectId: photo.projectId,
-    key: photo.thumbnailKey,
-    format: 'jpg',
-  });
+  const thumbnail = useFileUri(getImageFile(photo.projectId, photo.thumbnailKey));
   if (thumbnail.status !== 'unavailable') return null;
   return <Banner tone="primary" icon="cloudDownload" message={t('photos.unavailable')} />;
 }

@@ -1,9 +1,9 @@
-import { NavigationContainer } from '@react-navigation/native';
 import { act, renderAsync, screen, userEvent, waitFor } from '@testing-library/react-native';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 
 import { AppProviders } from '@/app/AppProviders';
 import { Button } from '@/components/common/Button';
+import { usePendingTasks } from '@/components/common/usePendingTasks';
 import { createTestStore } from '@/dev/testing/createTestStore';
 import { dragFinger, layOutView } from '@/dev/testing/photoGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
@@ -27,13 +27,15 @@ async function renderField(savedPhotos: Partial<DraftPhoto>[] = []) {
 
   function Form() {
     const [photos, setPhotos] = useState(initialPhotos);
+    const { isBusy, runTask } = usePendingTasks();
+    useEffect(() => void onBusyChange(isBusy), [isBusy]);
     onRender(photos);
     return (
       <PhotoField
         projectId={factory.projectId}
         photos={photos}
         onChange={setPhotos}
-        onBusyChange={onBusyChange}
+        runTask={runTask}
         renderCameraAccessory={(closeCamera) => <Button label="Fissure" onPress={closeCamera} />}
       />
     );
@@ -41,9 +43,7 @@ async function renderField(savedPhotos: Partial<DraftPhoto>[] = []) {
 
   await renderAsync(
     <AppProviders adapters={adapters} store={store}>
-      <NavigationContainer>
-        <Form />
-      </NavigationContainer>
+      <Form />
     </AppProviders>,
   );
   const getPhotos = (): DraftPhoto[] => onRender.mock.lastCall[0];
@@ -78,11 +78,11 @@ it('keeps the viewfinder and the form busy when the accessory is tapped in mid-c
   const finishCapture = deferNextCall(adapters.camera.takePhoto);
   await pressButtons('Photo', 'Prendre la photo', 'Fissure');
   expect(screen.getByTestId('Viewfinder')).toBeOnTheScreen();
-  expect(onBusyChange.mock.calls).toEqual([[true]]);
+  expect(onBusyChange.mock.calls).toEqual([[false], [true]]);
 
   await finishCapture('camera://photo');
 
-  await waitFor(() => expect(onBusyChange.mock.calls).toEqual([[true], [false]]));
+  await waitFor(() => expect(onBusyChange.mock.calls).toEqual([[false], [true], [false]]));
   expect(getPhotos()).toHaveLength(1);
   expect(screen.queryByTestId('Viewfinder')).not.toBeOnTheScreen();
 });

@@ -5,6 +5,8 @@ import { StyleSheet, View } from 'react-native';
 import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { FieldError } from '@/components/common/FieldFrame';
 import { Text } from '@/components/common/Text';
+import type { TaskRunner } from '@/components/common/usePendingTasks';
+import { useRunOnUnmount } from '@/components/common/useRunOnUnmount';
 import { SPACING } from '@/constants/theme';
 import { type DraftPhoto, MAX_PHOTO_COUNT } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
@@ -23,7 +25,7 @@ interface PhotoFieldProps {
   photos: DraftPhoto[];
   /** Takes an updater, because `photos` can change while a new one is being compressed. */
   onChange(updatePhotos: (currentPhotos: DraftPhoto[]) => DraftPhoto[]): void;
-  onBusyChange(isBusy: boolean): void;
+  runTask: TaskRunner;
   error?: string;
   /** Shown inside the camera, above the shutter, from the first shot on. */
   renderCameraAccessory?: CameraAccessoryRenderer;
@@ -33,12 +35,13 @@ export function PhotoField({
   projectId,
   photos,
   onChange,
-  onBusyChange,
+  runTask,
   error,
   renderCameraAccessory,
 }: PhotoFieldProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
+  const runOnUnmount = useRunOnUnmount();
   const [viewerIndex, setViewerIndex] = useState<number | null>(null);
   const [editedPhoto, setEditedPhoto] = useState<DraftPhoto | null>(null);
   const [lastRemovedKey, setLastRemovedKey] = useState<string | null>(null);
@@ -48,7 +51,8 @@ export function PhotoField({
       currentPhotos.filter(({ storageKey }) => storageKey !== photo.storageKey),
     );
     setLastRemovedKey(photo.storageKey);
-    void dispatch(discardDraftPhotos(projectId, [photo]));
+    // Not at once: the stored draft names the files until it is rewritten.
+    runOnUnmount(() => dispatch(discardDraftPhotos(projectId, [photo])));
   }
 
   function setMarkup(storageKey: string, markupSvgPath: string | null): void {
@@ -80,7 +84,7 @@ export function PhotoField({
           existingCount={photos.length}
           tileStyle={styles.tile}
           onAdd={(addedPhotos) => onChange((currentPhotos) => [...currentPhotos, ...addedPhotos])}
-          onBusyChange={onBusyChange}
+          runTask={runTask}
           renderCameraAccessory={renderCameraAccessory}
         />
         {photos.length >= MAX_PHOTO_COUNT && (

@@ -5,6 +5,7 @@ import { type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { showErrorToast } from '@/components/common/errorMessages';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
+import type { TaskRunner } from '@/components/common/usePendingTasks';
 import { useSheet } from '@/components/common/useSheet';
 import type { DraftPhoto } from '@/domain/photos';
 
@@ -23,8 +24,8 @@ interface PhotoSourceTilesProps {
   tileStyle: StyleProp<ViewStyle>;
   /** Called for each photo as soon as it is stored. */
   onAdd(photos: DraftPhoto[]): void;
-  /** Reports whether photos are being taken, picked or stored: saving must wait for them. */
-  onBusyChange(isBusy: boolean): void;
+  /** Runs each capture, pick and compression, for which saving must wait. */
+  runTask: TaskRunner;
   renderCameraAccessory?: CameraAccessoryRenderer;
 }
 
@@ -35,12 +36,12 @@ export function PhotoSourceTiles({
   existingCount = 0,
   tileStyle,
   onAdd,
-  onBusyChange,
+  runTask,
   renderCameraAccessory,
 }: PhotoSourceTilesProps): ReactElement {
   const { t } = useTranslation();
   const { camera, device, pickers } = useAdapters();
-  const queue = usePhotoQueue(projectId, onAdd, onBusyChange);
+  const queue = usePhotoQueue(projectId, onAdd, runTask);
   const [cameraStatus, setCameraStatus] = useState<'closed' | 'open' | 'denied'>('closed');
   const [isLibraryDenied, setIsLibraryDenied] = useIsLibraryDenied();
   const [cameraDeniedSheet, openCameraDeniedSheet] = useSheet();
@@ -69,7 +70,7 @@ export function PhotoSourceTiles({
     else openLibraryDeniedSheet();
   }
   // The picker closes before it has copied its files, which it may first have to download.
-  const [openLibrary, isPicking] = useAsyncAction(() => queue.runBusyTask(pickPhotos));
+  const [openLibrary, isPicking] = useAsyncAction(() => runTask(pickPhotos));
 
   const [openSettings] = useAsyncAction(() => {
     // The user may lift the library's restriction there too.

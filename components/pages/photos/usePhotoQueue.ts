@@ -1,6 +1,7 @@
 import { useEffect, useRef, useState } from 'react';
 import useLatestCallback from 'use-latest-callback';
 
+import type { TaskRunner } from '@/components/common/usePendingTasks';
 import type { DraftPhoto } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { discardDraftPhotos, storeDraftPhoto } from '@/services/redux/thunks/files';
@@ -14,22 +15,18 @@ export interface PhotoQueue {
   pendingCount: number;
   /** Resolves once the photo is stored and handed to `onAdd`. A failure does not stop the queue. */
   enqueuePhoto(source: PhotoSource): Promise<DraftPhoto | null>;
-  /** Keeps the form busy until `task` settles. */
-  runBusyTask<Result>(task: () => Promise<Result>): Promise<Result>;
 }
 
 /** Stores photos in order and one at a time, since each decoded image takes tens of megabytes. */
 export function usePhotoQueue(
   projectId: string,
   onAdd: (photos: DraftPhoto[]) => void,
-  onBusyChange: (isBusy: boolean) => void,
+  runTask: TaskRunner,
 ): PhotoQueue {
   const dispatch = useAppDispatch();
   const addPhotos = useLatestCallback(onAdd);
-  const setIsBusy = useLatestCallback(onBusyChange);
   const [runExclusively] = useState(createMutex);
   const [pendingCount, setPendingCount] = useState(0);
-  const taskCountRef = useRef(0);
   const isMountedRef = useRef(false);
 
   useEffect(() => {
@@ -38,17 +35,6 @@ export function usePhotoQueue(
       isMountedRef.current = false;
     };
   }, []);
-
-  async function runBusyTask<Result>(task: () => Promise<Result>): Promise<Result> {
-    taskCountRef.current += 1;
-    if (taskCountRef.current === 1) setIsBusy(true);
-    try {
-      return await task();
-    } finally {
-      taskCountRef.current -= 1;
-      if (taskCountRef.current === 0) setIsBusy(false);
-    }
-  }
 
   async function storePhoto(source: PhotoSource): Promise<DraftPhoto | null> {
     try {
@@ -66,8 +52,8 @@ export function usePhotoQueue(
 
   function enqueuePhoto(source: PhotoSource): Promise<DraftPhoto | null> {
     setPendingCount((count) => count + 1);
-    return runBusyTask(() => runExclusively(() => storePhoto(source)));
+    return runTask(() => runExclusively(() => storePhoto(source)));
   }
 
-  return { pendingCount, enqueuePhoto, runBusyTask };
+  return { pendingCount, enqueuePhoto };
 }

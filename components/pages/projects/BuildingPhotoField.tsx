@@ -3,11 +3,11 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { SectionHeader } from '@/components/common/SectionHeader';
+import type { TaskRunner } from '@/components/common/usePendingTasks';
 import { PhotoSourceTiles } from '@/components/pages/photos/PhotoSourceTiles';
 import { RemovablePhoto } from '@/components/pages/photos/RemovablePhoto';
 import { SPACING } from '@/constants/theme';
-import type { DraftPhoto } from '@/domain/photos';
-import { getImageFile } from '@/domain/projectForm';
+import { type DraftPhoto, getImageFile } from '@/domain/photos';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { discardFiles } from '@/services/redux/thunks/files';
 import type { FileReference } from '@/types/sync';
@@ -16,14 +16,14 @@ interface BuildingPhotoFieldProps {
   projectId: string;
   photo: FileReference | null;
   onChange(photo: FileReference | null): void;
-  onBusyChange(isBusy: boolean): void;
+  runTask: TaskRunner;
 }
 
 export function BuildingPhotoField({
   projectId,
   photo,
   onChange,
-  onBusyChange,
+  runTask,
 }: BuildingPhotoFieldProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
@@ -53,7 +53,7 @@ export function BuildingPhotoField({
             maxCount={1}
             tileStyle={styles.tile}
             onAdd={addPhoto}
-            onBusyChange={onBusyChange}
+            runTask={runTask}
           />
         )}
       </View>

@@ -10,6 +10,7 @@ import { Text } from '@/components/common/Text';
 import { showToast } from '@/components/common/toast';
 import { Touchable } from '@/components/common/Touchable';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
+import type { TaskRunner } from '@/components/common/usePendingTasks';
 import { COLORS, SPACING } from '@/constants/theme';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { storeDraftLogo } from '@/services/redux/thunks/projectForm';
@@ -22,30 +23,22 @@ interface LogoFieldProps {
   projectId: string;
   logo: FileReference | null;
   onChange(logo: FileReference | null): void;
-  onBusyChange(isBusy: boolean): void;
+  runTask: TaskRunner;
 }
 
-export function LogoField({
-  projectId,
-  logo,
-  onChange,
-  onBusyChange,
-}: LogoFieldProps): ReactElement {
+export function LogoField({ projectId, logo, onChange, runTask }: LogoFieldProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const { pickers } = useAdapters();
 
-  const [pickLogo, isBusy] = useAsyncAction(async () => {
-    onBusyChange(true);
-    try {
+  const [pickLogo, isBusy] = useAsyncAction(() =>
+    runTask(async () => {
       const result = await pickers.pickPhotos(1);
       if (result.status === 'denied') return showToast('error', t('photos.denied.library.title'));
       const [uri] = result.uris;
       if (uri) onChange(await dispatch(storeDraftLogo(projectId, uri)));
-    } finally {
-      onBusyChange(false);
-    }
-  });
+    }),
+  );
 
   return (
     <View>

@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -10,6 +10,7 @@ import { OptionField } from '@/components/common/OptionField';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
+import { usePendingTasks } from '@/components/common/usePendingTasks';
 import { useSheet } from '@/components/common/useSheet';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
@@ -42,9 +43,7 @@ export function ProjectFormPage({
 }: StackParams['ProjectForm']): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const [isPhotoBusy, setIsPhotoBusy] = useState(false);
-  const [isLogoBusy, setIsLogoBusy] = useState(false);
-  const isBusy = isPhotoBusy || isLogoBusy;
+  const tasks = usePendingTasks();
   const { form, setImage, discardImages } = useProjectForm(existingProjectId);
   const { projectId, buildingType, photo, logo, reportLanguages } = form.values;
   const project = useProjectTables(projectId).project[projectId];
@@ -69,7 +68,7 @@ export function ProjectFormPage({
     <FormScreen
       title={t(existingProjectId ? 'projects.edit' : 'projects.new')}
       form={form}
-      isBusy={isBusy}
+      tasks={tasks}
       isReadOnly={isReadOnly}
       onDiscard={discardImages}
       onSaved={
@@ -80,7 +79,7 @@ export function ProjectFormPage({
         projectId={projectId}
         photo={photo}
         onChange={(file) => setImage('photo', file)}
-        onBusyChange={setIsPhotoBusy}
+        runTask={tasks.runTask}
       />
       <TextField label={t('projects.form.name')} {...getTextFieldProps(form, 'name')} />
       <TextField label={t('projects.form.address')} {...getTextFieldProps(form, 'addressLine')} />
@@ -108,7 +107,7 @@ export function ProjectFormPage({
         projectId={projectId}
         logo={logo}
         onChange={(file) => setImage('logo', file)}
-        onBusyChange={setIsLogoBusy}
+        runTask={tasks.runTask}
       />
       {!existingProjectId && isFirmPrefilled(form.values, form.initialValues) && (
         <Text variant="caption" color="secondaryText" style={styles.hint}>
@@ -135,7 +134,7 @@ export function ProjectFormPage({
             label={t('projects.deletion.action')}
             icon="delete"
             variant="destructive"
-            isDisabled={isBusy}
+            isDisabled={tasks.isBusy}
             onPress={openDeleteSheet}
           />
           <DeleteProjectSheet {...deleteSheet} project={project} onConfirm={confirmDeletion} />

@@ -1,10 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import { IconButton } from '@/components/common/IconButton';
-import { ListRow } from '@/components/common/ListRow';
-import { Sheet } from '@/components/common/Sheet';
+import { MenuSheet } from '@/components/common/MenuSheet';
 import { useSheet } from '@/components/common/useSheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { LeaveProjectSheet } from '@/components/pages/members/LeaveProjectSheet';
@@ -28,47 +26,41 @@ export function ProjectMenuButton({ project }: { project: Project }): ReactEleme
   const [leaveSheet, openLeaveSheet] = useSheet();
   const currentMember = members.find(({ isCurrentUser }) => isCurrentUser);
 
-  function selectAction(action: () => void): void {
-    menu.onClose();
-    action();
-  }
-
   return (
     <>
       <IconButton icon="more" label={t('projects.menu')} onPress={openMenu} />
-      <Sheet {...menu} title={project.name}>
-        <View>
-          {!isReadOnly && (
-            <ListRow
-              icon="edit"
-              title={t('projects.edit')}
-              onPress={() => selectAction(() => navigation.navigate('ProjectForm', { projectId }))}
-            />
-          )}
-          <ListRow
-            icon="person"
-            title={t('members.title')}
-            value={t('members.count', { count: members.length })}
-            onPress={() => selectAction(() => navigation.navigate('Members', { projectId }))}
-          />
-          {!isReadOnly && isOwner && (
-            <ListRow
-              icon="delete"
-              tone="error"
-              title={t('projects.deletion.action')}
-              onPress={() => selectAction(openDeleteSheet)}
-            />
-          )}
-          {!isReadOnly && !isOwner && currentMember && (
-            <ListRow
-              icon="signOut"
-              tone="error"
-              title={t('members.leaving.action')}
-              onPress={() => selectAction(openLeaveSheet)}
-            />
-          )}
-        </View>
-      </Sheet>
+      <MenuSheet
+        {...menu}
+        title={project.name}
+        actions={[
+          {
+            icon: 'edit',
+            title: t('projects.edit'),
+            isHidden: isReadOnly,
+            onSelect: () => navigation.navigate('ProjectForm', { projectId }),
+          },
+          {
+            icon: 'person',
+            title: t('members.title'),
+            value: t('members.count', { count: members.length }),
+            onSelect: () => navigation.navigate('Members', { projectId }),
+          },
+          {
+            icon: 'delete',
+            title: t('projects.deletion.action'),
+            isDestructive: true,
+            isHidden: isReadOnly || !isOwner,
+            onSelect: openDeleteSheet,
+          },
+          {
+            icon: 'signOut',
+            title: t('members.leaving.action'),
+            isDestructive: true,
+            isHidden: isReadOnly || isOwner || !currentMember,
+            onSelect: openLeaveSheet,
+          },
+        ]}
+      />
       <DeleteProjectSheet {...deleteSheet} project={project} onConfirm={deleteProject} />
       {currentMember && <LeaveProjectSheet {...leaveSheet} currentMember={currentMember} />}
     </>

@@ -5,6 +5,7 @@ import { array, object } from 'yup';
 import { createRequiredTextSchema, createTextSchema, type Form } from '@/components/common/forms';
 import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useRunOnUnmount } from '@/components/common/useRunOnUnmount';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import {
   buildNewProjectValues,
@@ -41,6 +42,7 @@ interface ProjectForm {
 /** Without `projectId`, the form creates a project. */
 export function useProjectForm(projectId: string | undefined): ProjectForm {
   const dispatch = useAppDispatch();
+  const runOnUnmount = useRunOnUnmount();
   const language = useLanguage();
   const projects = useAppSelector(selectProjects);
   const user = useAppSelector(({ session }) => session.user);
@@ -69,7 +71,8 @@ export function useProjectForm(projectId: string | undefined): ProjectForm {
   function setImage(name: ImageName, file: FileReference | null): void {
     // An image can finish compressing after the form was discarded.
     if (isDiscardedRef.current) return discardDraftFiles([file]);
-    discardDraftFiles([form.values[name]]);
+    // Not at once: the stored draft names the replaced file until it is rewritten.
+    runOnUnmount(() => discardDraftFiles([form.values[name]]));
     void form.setFieldValue(name, file);
   }
 

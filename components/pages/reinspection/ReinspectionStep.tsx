@@ -8,6 +8,7 @@ import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { usePendingTasks } from '@/components/common/usePendingTasks';
 import { useSheet } from '@/components/common/useSheet';
 import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Header } from '@/components/layout/Header';
@@ -46,12 +47,12 @@ export function ReinspectionStep({
   const { device } = useAdapters();
   const [reasonSheet, openReasonSheet] = useSheet();
   const [photos, setPhotos] = useState<DraftPhoto[]>([]);
-  const [isPhotoBusy, setIsPhotoBusy] = useState(false);
+  const tasks = usePendingTasks();
   const [isInputDelayed, setIsInputDelayed] = useState(true);
   const { projectId } = details.defect;
   const isReadOnly = useIsReadOnly(projectId);
   const photoFiles = listPhotoFiles(projectId, photos);
-  const hasPhotos = photos.length > 0 || isPhotoBusy;
+  const hasPhotos = photos.length > 0 || tasks.isBusy;
 
   useEffect(() => {
     const timer = setTimeout(() => setIsInputDelayed(false), INPUT_DELAY_MS);
@@ -69,7 +70,7 @@ export function ReinspectionStep({
     },
   );
 
-  const isDisabled = isInputDelayed || isPhotoBusy || isSaving;
+  const isDisabled = isInputDelayed || tasks.isBusy || isSaving;
   const header = (
     <Header title={t('reinspection.title')} subtitle={subtitle}>
       {onSkip && !hasPhotos && (
@@ -109,7 +110,7 @@ export function ReinspectionStep({
               projectId={projectId}
               photos={photos}
               onChange={setPhotos}
-              onBusyChange={setIsPhotoBusy}
+              runTask={tasks.runTask}
             />
           </>
         )}

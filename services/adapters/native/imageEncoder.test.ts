@@ -3,8 +3,8 @@ import UPNG from '@pdf-lib/upng';
 import { imageEncoder } from './imageEncoder';
 
 const SOURCE_URI = 'file:///logo.png';
-const EDGE = 8;
-const OPTIONS = { maxEdge: EDGE, quality: 1, flattensAlpha: true };
+const EDGE_LENGTH = 8;
+const OPTIONS = { maxEdge: EDGE_LENGTH, quality: 1, flattensAlpha: true };
 
 const mockFiles = new Map<string, Uint8Array>();
 
@@ -36,9 +36,12 @@ jest.mock('expo-image-manipulator', () => ({
 }));
 
 beforeEach(() => {
-  const transparentPixels = new ArrayBuffer(EDGE * EDGE * 4);
+  const transparentPixels = new ArrayBuffer(EDGE_LENGTH * EDGE_LENGTH * 4);
   mockFiles.clear();
-  mockFiles.set(SOURCE_URI, new Uint8Array(UPNG.encode([transparentPixels], EDGE, EDGE, 0)));
+  mockFiles.set(
+    SOURCE_URI,
+    new Uint8Array(UPNG.encode([transparentPixels], EDGE_LENGTH, EDGE_LENGTH, 0)),
+  );
 });
 
 it('hands white pixels to the JPEG encoder in place of transparent ones', async () => {

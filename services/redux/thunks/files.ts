@@ -34,15 +34,15 @@ export function storeDraftPhoto(
 /** Deletes `files` that no record names, and cancels their uploads. Never rejects. */
 export function discardFiles(files: FileReference[]): AppThunk {
   return async (_dispatch, _getState, services) => {
-    const { fileStore, replica } = services.getWorkspace();
-    const uploads = replica
-      .listUploads()
-      .filter(({ key }) => files.some((file) => file.key === key));
     try {
+      const { fileStore, replica } = services.getWorkspace();
+      const uploads = replica
+        .listUploads()
+        .filter(({ key }) => files.some((file) => file.key === key));
       if (uploads.length > 0) await replica.commitMutation(() => ({ removed: { uploads } }));
       await fileStore.deleteUnusedFiles(files);
     } catch (error) {
-      console.warn(`Cannot cancel ${uploads.length} uploads, whose files are kept`, error);
+      console.warn(`Cannot discard ${files.length} files, which are kept`, error);
     }
   };
 }

@@ -1,10 +1,10 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { LinkButton } from '@/components/common/LinkButton';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
+import { PagedList } from '@/components/common/PagedList';
 import { Text } from '@/components/common/Text';
 import { SPACING, TONES } from '@/constants/theme';
 import { describeRowIssue } from '@/services/contractors/importMessages';
@@ -12,7 +12,6 @@ import type { RowIssue } from '@/services/contractors/rowMerging';
 
 // Few at first, so that the contractors below stay in view.
 const INITIAL_ISSUE_COUNT = 4;
-const PAGE_SIZE = 50;
 
 interface RowIssueCardProps {
   severity: 'error' | 'warning';
@@ -28,27 +27,22 @@ export function RowIssueCard({
   issues,
 }: RowIssueCardProps): ReactElement | null {
   const { t } = useTranslation();
-  const [visibleCount, setVisibleCount] = useState(INITIAL_ISSUE_COUNT);
-  const descriptions = issues.slice(0, visibleCount).map((issue) => describeRowIssue(issue, t));
-  const hiddenCount = issues.length - visibleCount;
+
+  function renderIssue(issue: RowIssue, index: number): ReactElement {
+    const description = describeRowIssue(issue, t);
+    return (
+      <View key={index} accessible style={styles.issue}>
+        <Text variant="label">{description.title}</Text>
+        <Text color={TONES[severity].foreground}>{description.message}</Text>
+      </View>
+    );
+  }
 
   if (issues.length === 0) return null;
   return (
     <ListCard>
       <ListRow icon={severity} tone={severity} title={title} subtitle={hint} />
-      {descriptions.map((description, index) => (
-        <View key={index} accessible style={styles.issue}>
-          <Text variant="label">{description.title}</Text>
-          <Text color={TONES[severity].foreground}>{description.message}</Text>
-        </View>
-      ))}
-      {hiddenCount > 0 && (
-        <LinkButton
-          icon="chevronDown"
-          label={t('common.showMore', { hiddenCount })}
-          onPress={() => setVisibleCount(visibleCount + PAGE_SIZE)}
-        />
-      )}
+      <PagedList items={issues} initialCount={INITIAL_ISSUE_COUNT} renderItem={renderIssue} />
     </ListCard>
   );
 }

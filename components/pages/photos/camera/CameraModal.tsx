@@ -69,7 +69,10 @@ export function CameraModal({
   const isStoring = queue.pendingCount > 0;
   const accessory = isStoring || lastPhoto ? renderAccessory?.(requestClose) : null;
   const counter = t('photos.counter', { number: photoCount, totalCount: maxPhotoCount });
-  const maxWidth = contentSize && contentSize.height * VIEWFINDER_ASPECT_RATIO;
+  // Not `maxWidth`, which Yoga applies only after it has derived the height from the aspect ratio.
+  const width = contentSize
+    ? Math.min(contentSize.width, contentSize.height * VIEWFINDER_ASPECT_RATIO)
+    : '100%';
 
   return (
     <FullScreenModal isClosing={isClosing} onClosed={onClose} onRequestClose={requestClose}>
@@ -85,7 +88,7 @@ export function CameraModal({
         />
       </ModalHeader>
       <View style={styles.content} onLayout={handleContentLayout}>
-        <View style={[styles.viewfinder, { maxWidth }]}>
+        <View style={[styles.viewfinder, { width }]}>
           {!isClosing && (
             <Viewfinder
               ref={viewfinderRef}
@@ -114,7 +117,7 @@ export function CameraModal({
 
 const styles = StyleSheet.create({
   content: { flex: 1, alignItems: 'center' },
-  viewfinder: { width: '100%', aspectRatio: VIEWFINDER_ASPECT_RATIO },
+  viewfinder: { aspectRatio: VIEWFINDER_ASPECT_RATIO },
   // Out of the layout, so that nothing moves when it appears. On a short screen it overlaps the
   // viewfinder, which shows through its background.
   accessory: {

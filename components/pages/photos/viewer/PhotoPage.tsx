@@ -6,7 +6,7 @@ import { StoredImage } from '@/components/common/StoredImage';
 import { useFileUri } from '@/components/common/useFileUri';
 import { Layer } from '@/components/pages/plans/canvas/Layer';
 import type { SharedTransform } from '@/components/pages/plans/canvas/sharedTransform';
-import type { DisplayedPhoto } from '@/domain/photos';
+import { type DisplayedPhoto, getImageFile } from '@/domain/photos';
 import { FIT_TRANSFORM } from '@/domain/photoViewport';
 import type { Size } from '@/utils/size';
 
@@ -29,7 +29,7 @@ export function PhotoPage({
   sharedTransform,
   isMarkupVisible,
 }: PhotoPageProps): ReactElement {
-  const file = useFileUri({ projectId, key: photo.storageKey, format: 'jpg' });
+  const file = useFileUri(getImageFile(projectId, photo.storageKey));
   const markup = isMarkupVisible && <MarkupOverlay photo={photo} contentFit="contain" />;
 
   return (

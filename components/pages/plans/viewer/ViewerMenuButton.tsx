@@ -1,10 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import { IconButton } from '@/components/common/IconButton';
-import { ListRow } from '@/components/common/ListRow';
-import { Sheet } from '@/components/common/Sheet';
+import { MenuSheet } from '@/components/common/MenuSheet';
 import { useSheet } from '@/components/common/useSheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { listRevisions, type PlacedDefect } from '@/domain/plans';
@@ -37,50 +35,43 @@ export function ViewerMenuButton({
   const [listSheet, openListSheet] = useSheet();
   if (isReadOnly && shownDefects.length === 0) return null;
 
-  function selectAction(action: () => void): void {
-    menu.onClose();
-    action();
+  function openRealignment(): void {
+    if (!plan || !previousPlan) return;
+    navigation.navigate('PlanRealignment', {
+      projectId,
+      planId: plan.id,
+      previousPlanId: previousPlan.id,
+    });
   }
 
   return (
     <>
       <IconButton icon="more" label={t('planViewer.menu.open')} onPress={openMenu} />
-      <Sheet {...menu} title={title}>
-        <View>
-          {shownDefects.length > 0 && (
-            <ListRow
-              icon="list"
-              title={t('planViewer.menu.list')}
-              value={String(shownDefects.length)}
-              onPress={() => selectAction(openListSheet)}
-            />
-          )}
-          {!isReadOnly && (
-            <ListRow
-              icon="document"
-              title={t('planViewer.menu.importRevision')}
-              onPress={() =>
-                selectAction(() => navigation.navigate('PlanImport', { projectId, floorId }))
-              }
-            />
-          )}
-          {!isReadOnly && plan && previousPlan && (
-            <ListRow
-              icon="arrowMove"
-              title={t('planRevisions.realignment.action')}
-              onPress={() =>
-                selectAction(() =>
-                  navigation.navigate('PlanRealignment', {
-                    projectId,
-                    planId: plan.id,
-                    previousPlanId: previousPlan.id,
-                  }),
-                )
-              }
-            />
-          )}
-        </View>
-      </Sheet>
+      <MenuSheet
+        {...menu}
+        title={title}
+        actions={[
+          {
+            icon: 'list',
+            title: t('planViewer.menu.list'),
+            value: String(shownDefects.length),
+            isHidden: shownDefects.length === 0,
+            onSelect: openListSheet,
+          },
+          {
+            icon: 'document',
+            title: t('planViewer.menu.importRevision'),
+            isHidden: isReadOnly,
+            onSelect: () => navigation.navigate('PlanImport', { projectId, floorId }),
+          },
+          {
+            icon: 'arrowMove',
+            title: t('planRevisions.realignment.action'),
+            isHidden: isReadOnly || !previousPlan,
+            onSelect: openRealignment,
+          },
+        ]}
+      />
       <DefectListSheet
         {...listSheet}
         {...{ projectId, title, subtitle }}

@@ -3,6 +3,7 @@ import type { Contractor, Language, Translations } from '@/types/records';
 import { normalizeForSearch, searchItems } from '@/utils/text';
 
 import CFC_ENTRIES from './catalogues/cfcCodes.json';
+import { getTradeKeywords, removePluralEndings } from './contractorTrades';
 
 export type CfcEntry = Translations & { code: string };
 export type CfcFields = Pick<Contractor, 'cfcCode' | 'additionalCfcCodes'>;
@@ -46,11 +47,18 @@ export function parseCfcCodes(text: string): string[] {
 }
 
 function searchTrades(query: string, language: Language): CfcEntry[] {
-  const labelMatches = searchItems(TRADES, query, (entry) => normalizeForSearch(entry[language]));
-  const headingMatches = searchItems(TRADES, query, ({ code }) =>
-    normalizeForSearch(findCfcGroup(code)?.[language] ?? ''),
+  const singularQuery = removePluralEndings(query);
+  const getLabel = (entry?: CfcEntry): string => normalizeForSearch(entry?.[language] ?? '');
+  const labelMatches = searchItems(TRADES, singularQuery, getLabel);
+  const keywordMatches = searchItems(
+    TRADES,
+    singularQuery,
+    (entry) => `${getLabel(entry)} ${getTradeKeywords(entry.code)}`,
   );
-  return [...new Set([...labelMatches, ...headingMatches])];
+  const headingMatches = searchItems(TRADES, singularQuery, ({ code }) =>
+    getLabel(findCfcGroup(code)),
+  );
+  return [...new Set([...labelMatches, ...keywordMatches, ...headingMatches])];
 }
 
 /** Returns the last code in `query` and its subcodes, or else the codes of the matching trades. */

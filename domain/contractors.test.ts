@@ -1,9 +1,23 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { findCfcGroup, parseCfcCodes, suggestCfcCodes } from './contractorCodes';
+import {
+  findCfcGroup,
+  MAX_CFC_CODE_COUNT,
+  parseCfcCodes,
+  suggestCfcCodes,
+} from './contractorCodes';
 import { buildContractorUpdate, findCfcError, getContractorFormValues } from './contractorEditing';
-import { buildContractorCopy, listImportCandidates } from './contractorImport';
-import { countContractorReferences, createContractorSearch } from './contractors';
+import {
+  buildContractorCopy,
+  buildImportChanges,
+  listImportCandidates,
+  listSameNameContractors,
+} from './contractorImport';
+import {
+  type ContractorDetails,
+  countContractorReferences,
+  createContractorSearch,
+} from './contractors';
 
 let factory: ProjectFactory;
 beforeEach(() => (factory = new ProjectFactory()));
@@ -19,6 +33,24 @@ describe('codes', () => {
 
   it('finds a trade by its heading', () => {
     expect(suggestCfcCodes('électri', 'fr')).toContain('232');
+  });
+
+  it.each([
+    ['285.1', 'peintre Maler pittore painter'],
+    ['232', 'electricien Elektriker elettricista electrician'],
+    ['281.6', 'carreleur carrelages Plattenleger piastrellista tiler'],
+    ['273', 'menuisier Schreiner falegname joiner'],
+    ['271', 'plâtrier Gipser gessatore plasterer'],
+    ['272.2', 'serrurier Schlosser fabbro metalworker'],
+    ['242', 'chauffagiste Heizungsmonteur termoidraulico heating'],
+    ['254', 'plomberie Sanitärinstallateur idraulico plumbers'],
+  ])('finds %s by each of the words %s', (expectedCode, words) => {
+    for (const word of words.split(' '))
+      expect(suggestCfcCodes(word, 'fr')).toContain(expectedCode);
+  });
+
+  it('does not suggest kitchens for a plumber', () => {
+    expect(suggestCfcCodes('plombier', 'fr')).not.toContain('258');
   });
 
   it('suggests a typed code before its subcodes', () => {
@@ -70,6 +102,12 @@ describe('editing', () => {
     expect(change.payload).toEqual({ phoneNumber: '021' });
   });
 
+  it('does not report a contractor as its own duplicate', () => {
+    const { id, company } = factory.createRecord('contractor');
+
+    expect(listSameNameContractors(factory.tables, company, id)).toEqual([]);
+  });
+
   it('counts a report for the contractor as a reference', () => {
     const { id } = factory.createRecord('contractor');
     factory.createRecord('report', { scopeContractorId: id });
@@ -88,8 +126,8 @@ describe('import', () => {
     ]);
 
     expect(candidates).toMatchObject([
-      { index: 1, isPresent: false },
-      { index: 0, isPresent: true },
+      { index: 1, status: 'new' },
+      { index: 0, status: 'present' },
     ]);
   });
 
@@ -98,6 +136,80 @@ describe('import', () => {
 
     expect(JSON.stringify(buildContractorCopy('other', contractor))).not.toContain('secret-token');
   });
+});
+
+describe('import of a present contractor', () => {
+  const DUO: ContractorDetails = {
+    company: 'Duo SA',
+    cfcCode: '271',
+    additionalCfcCodes: [],
+    contactName: '',
+    phoneNumber: '',
+    email: null,
+    language: 'fr',
+  };
+
+  function buildChanges(...sources: Partial<ContractorDetails>[]) {
+    const contractors = sources.map((source) => ({ ...DUO, ...source }));
+    return buildImportChanges(
+      factory.projectId,
+      listImportCandidates(factory.tables.contractor, contractors),
+    );
+  }
+
+  it('adds a missing code and keeps the main code', () => {
+    factory.createRecord('contractor', DUO);
+
+    expect(buildChanges({ cfcCode: '285.1' })[0]?.payload).toEqual({
+      additionalCfcCodes: ['285.1'],
+    });
+  });
+
+  it('fills only the empty fields', () => {
+    factory.createRecord('contractor', { ...DUO, phoneNumber: '021' });
+
+    const [change] = buildChanges({ phoneNumber: '026', email: 'a@duo.ch', language: 'de' });
+
+    expect(change?.payload).toEqual({ email: 'a@duo.ch' });
+  });
+
+  it('changes nothing when the source has nothing new', () => {
+    const details = { ...DUO, additionalCfcCodes: ['285.1'], email: 'a@duo.ch' };
+    factory.createRecord('contractor', details);
+
+    expect(buildChanges(details)).toEqual([]);
+  });
+
+  it('keeps two contractors of one name separate', () => {
+    factory.createRecord('contractor', DUO);
+    factory.createRecord('contractor', { ...DUO, cfcCode: '285.1', email: 'b@duo.ch' });
+
+    expect(buildChanges({ additionalCfcCodes: ['285.1'], email: 'b@duo.ch' })).toEqual([]);
+  });
+
+  it('accumulates the codes of two sources of one name', () => {
+    factory.createRecord('contractor', DUO);
+
+    const changes = buildChanges({ cfcCode: '285.1' }, { cfcCode: '227.1' });
+
+    expect(changes.at(-1)?.payload).toEqual({ additionalCfcCodes: ['285.1', '227.1'] });
+  });
+
+  it('adds no more codes than the server stores', () => {
+    const additionalCfcCodes = Array.from({ length: MAX_CFC_CODE_COUNT - 1 }, (_, index) =>
+      String(100 + index),
+    );
+    factory.createRecord('contractor', { ...DUO, additionalCfcCodes });
+
+    expect(buildChanges({ cfcCode: '285.1' })).toEqual([]);
+  });
+});
+
+it('finds a contractor by the name of the tradesman', () => {
+  const tiler = factory.createRecord('contractor', { cfcCode: '281.6a' });
+  const contractors = [tiler, factory.createRecord('contractor', { cfcCode: '281.7' })];
+
+  expect(createContractorSearch(contractors, 'fr')('carreleurs')).toEqual([tiler]);
 });
 
 it('finds a contractor by the trade of an additional code', () => {

@@ -9,6 +9,7 @@ import {
   findCfcGroup,
   listCfcCodes,
 } from './contractorCodes';
+import { getTradeKeywords, removePluralEndings } from './contractorTrades';
 
 /** What the inspector enters about a contractor. */
 export type ContractorDetails = CfcFields &
@@ -44,12 +45,14 @@ export function groupContractors(contractors: Contractor[]): GroupedContractor[]
 }
 
 function buildSearchText(contractor: Contractor, language: Language): string {
-  const trades = listCfcCodes(contractor).flatMap((code) => [
+  const codes = listCfcCodes(contractor);
+  const trades = codes.flatMap((code) => [
     code,
     findCfcEntry(code)?.[language],
     findCfcGroup(code)?.[language],
   ]);
-  return normalizeForSearch([contractor.company, contractor.contactName, ...trades].join(' '));
+  const text = [contractor.company, contractor.contactName, ...trades].join(' ');
+  return [normalizeForSearch(text), ...codes.map(getTradeKeywords)].join(' ');
 }
 
 /** Returns a function that filters `contractors` by name, contact, code or trade. */
@@ -62,7 +65,7 @@ export function createContractorSearch(
     searchText: buildSearchText(contractor, language),
   }));
   return (query) => {
-    const words = splitQuery(query);
+    const words = splitQuery(removePluralEndings(query));
     return entries
       .filter(({ searchText }) => includesAllWords(searchText, words))
       .map(({ contractor }) => contractor);

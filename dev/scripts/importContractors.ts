@@ -40,6 +40,11 @@ async function importContractors(): Promise<void> {
   const list = await readContractorList(await openFile(argument), DEFAULT_LANGUAGE);
   for (const issue of list.badRows) printIssue('Skipped', issue);
   for (const issue of list.warnings) printIssue('Warning', issue);
+  if (list.headingCodes.length > 0) {
+    console.error(
+      t('contractorImport.file.ignoredHeadings', { codes: list.headingCodes.join(', ') }),
+    );
+  }
   console.log(JSON.stringify(list.contractors, ['company', 'cfcCode', 'email', 'language'], 2));
 }
 

@@ -63,6 +63,9 @@ describe('layouts', () => {
   it.each([
     ['commas', 'CFC,Entreprise\n232,"Rey, Fils"'],
     ['tabs', 'CFC\tEntreprise\n232\tRey, Fils'],
+    ['pipes', 'CFC|Entreprise\n232|Rey, Fils'],
+    ['a title with quotes', '"Les Tilleuls" - liste\nCFC;Entreprise\n232;"Rey, Fils"'],
+    ['a line break in the header', '"Code\nCFC";"Raison\nsociale"\n232;Rey, Fils'],
     ['a sep= line', 'sep=;\nCFC;Entreprise\n232;Rey, Fils'],
     ['a title', 'Entreprises, par CFC, 2027\n\nCFC;Entreprise\n232;Rey, Fils'],
     ['empty rows and columns', ';;;\n;CFC;;Entreprise\n;;;\n;232;;Rey, Fils\n\n'],
@@ -84,6 +87,7 @@ describe('layouts', () => {
     'BKP-Nr.;Unternehmer;E-Mail-Adresse;Telefon;Ansprechpartner;Sprache',
     'Codice CCC;Ditta;Posta elettronica;Telefono;Referente;Lingua',
     'CFC code;Company name;Email;Phone number;Contact name;Language',
+    'Trade code;Contractor;Contact email;Phone;Contact;Lang',
     'CFC / BKP;Entreprise / Firma;Mail;Mobile;Nom;Langue / Sprache',
   ])('reads the header %s', async (header) => {
     const { contractors } = await readList(`${header}\n232;Rey;a@rey.ch;026 1;Eva;de`);
@@ -101,9 +105,44 @@ describe('layouts', () => {
     ]);
   });
 
+  it.each(['"Les Tilleuls" - liste', '"Les Tilleuls', '"Les Tilleuls\nListe";'])(
+    'counts the title %j as one line',
+    async (title) => {
+      expect((await readList(`${title}\n${HEADER}\n;Rey`)).badRows).toMatchObject([
+        { lineNumber: 3 },
+      ]);
+    },
+  );
+
   it('names the columns that it ignores', async () => {
     expect((await readList('CFC;Firma;NPA\n232;Rey;1700')).ignoredTitles).toEqual(['NPA']);
   });
+});
+
+describe('group headings', () => {
+  function readRow(line: string) {
+    return readList(`CFC;Travaux;Entreprise;E-mail\n${line}\n211;;Rey`);
+  }
+
+  it.each([
+    ['21;Gros œuvre 1', '21'],
+    ['21;;GROS OEUVRE 1', '21'],
+    ['2;;Gebäude', '2'],
+    ['21 Gros œuvre 1', '21 Gros œuvre 1'],
+  ])('reads %s as a heading', async (line, expectedCode) => {
+    expect(await readRow(line)).toMatchObject({
+      headingCodes: [expectedCode],
+      contractors: [{ company: 'Rey' }],
+      badRows: [],
+    });
+  });
+
+  it.each(['24;;Chauffage SA', '42;;Jardins;a@jardins.ch', '25;;', '282.4;Faïence;'])(
+    'does not read %s as a heading',
+    async (line) => {
+      expect((await readRow(line)).headingCodes).toEqual([]);
+    },
+  );
 });
 
 describe('rows', () => {
@@ -112,6 +151,8 @@ describe('rows', () => {
     ['232;Rey;;D', { language: 'de' }],
     ['232;Rey;;it-CH', { language: 'it' }],
     ['232;Rey;-;', { language: 'fr', email: null }],
+    ['232;Rey;;Suisse allemand', { language: 'de' }],
+    ['232;Rey;À demander;n/a;(folgt)', { email: null, language: 'fr', phoneNumber: '' }],
     ['232;Rey;mailto:a@rey.ch', { email: 'a@rey.ch' }],
     ['232;Rey;Eva Rey <a@rey.ch>', { email: 'a@rey.ch' }],
     ['232;Rey;"a@rey.ch; b@rey.ch"', { email: 'a@rey.ch' }],
@@ -144,6 +185,8 @@ describe('rows', () => {
     ['dateCode', 'janv.28;Rey'],
     ['tooManyCodes', `${Array.from({ length: 52 }, (_, index) => 200 + index).join(' ')};Rey`],
     ['invalidEmail', '232;Rey;info@rey'],
+    ['invalidEmail', '232;Rey;info.rey.ch'],
+    ['unknownLanguage', '232;Rey;;Suisse'],
     ['unknownLanguage', '232;Rey;;portugais'],
     ['lostAccent', '232;LÃ©man SA'],
     ['lostAccent', '232;Rey SÃ\u00a0rl'],
@@ -179,6 +222,15 @@ describe('workbooks', () => {
 
   it('skips a name that Excel garbled when it opened a Mac CSV', async () => {
     expect((await readXlsxRow('232', 'LŽman SA')).badRows).toMatchObject([{ cause: 'lostAccent' }]);
+  });
+
+  it('names the second row of a merged cell, which the library reads as empty', async () => {
+    const workbook = buildWorkbook({ Feuil1: [TITLES, ['281.6', 'Rey'], ['282.4']] });
+
+    expect(await readList(workbook)).toMatchObject({
+      contractors: [{ company: 'Rey', additionalCfcCodes: [] }],
+      badRows: [{ lineNumber: 3, cause: 'missingCompany' }],
+    });
   });
 
   it('joins the runs of a rich text', async () => {

@@ -4,13 +4,15 @@ import { SpreadsheetRefusalError } from './errors';
 import { findHeader, listIgnoredTitles } from './header';
 import { IMPORT_LIMITS } from './limits';
 import { type MergedRows, mergeRows } from './rowMerging';
-import { hasContent } from './sheet';
+import { getCellText, hasContent } from './sheet';
 import { listSourceRows } from './sourceRows';
 import { readSheets, type SpreadsheetFile } from './spreadsheetReader';
 
 export interface ContractorList extends MergedRows {
   /** The titles of the columns that are not imported. */
   ignoredTitles: string[];
+  /** The code cells of the rows that are read as CFC group headings. */
+  headingCodes: string[];
 }
 
 /**
@@ -35,8 +37,9 @@ export async function readContractorList(
   }
 
   const rows = tables.flatMap(({ sheet, header }) => listSourceRows(sheet, header));
-  if (rows.length === 0) {
-    throw new SpreadsheetRefusalError('noRows', `File "${file.name}" has only a header row`);
+  const contractorRows = rows.filter(({ isHeading }) => !isHeading);
+  if (contractorRows.length === 0) {
+    throw new SpreadsheetRefusalError('noRows', `File "${file.name}" has no contractor rows`);
   }
   if (rows.length > IMPORT_LIMITS.maxRowCount) {
     const message = `Row count ${rows.length} exceeds ${IMPORT_LIMITS.maxRowCount}`;
@@ -44,7 +47,10 @@ export async function readContractorList(
   }
 
   return {
-    ...mergeRows(rows, defaultLanguage),
+    ...mergeRows(contractorRows, defaultLanguage),
     ignoredTitles: [...new Set(tables.flatMap(({ header }) => listIgnoredTitles(header)))],
+    headingCodes: rows
+      .filter(({ isHeading }) => isHeading)
+      .map(({ cells }) => getCellText(cells.cfcCode)),
   };
 }

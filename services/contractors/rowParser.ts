@@ -7,7 +7,7 @@ import { isValidEmail } from '@/utils/email';
 import { hasLostAccent } from './garbledText';
 import { type Cell, getCellText } from './sheet';
 import type { SourceRow } from './sourceRows';
-import { LANGUAGE_WORDS, splitWords } from './vocabulary';
+import { COUNTRY_WORDS, isPlaceholder, LANGUAGE_WORDS, splitWords } from './vocabulary';
 
 export type RowErrorCause =
   | 'missingCompany'
@@ -38,7 +38,6 @@ export interface RowValues {
 
 const LIMITS = FIELD_LIMITS.ContractorFields;
 const TEXT_FIELD_NAMES = ['company', 'contactName', 'phoneNumber', 'email'] as const;
-const PLACEHOLDER_PATTERN = /^([-–—?/]+|n\/a)$/i;
 // How Excel writes a date to CSV: 28.01.2027, 2027-01-28, 28.janv or Jan 28.
 const DATE_PATTERNS = [
   /^\d\d?[./]([01]?\d[./]\d{2,4}|\d\d[./]\d{4})\b/,
@@ -48,7 +47,8 @@ const DATE_PATTERNS = [
 ];
 
 function readText(cell: Cell | undefined): string {
-  return getCellText(cell).replace(PLACEHOLDER_PATTERN, '');
+  const text = getCellText(cell);
+  return isPlaceholder(text) ? '' : text;
 }
 
 /** Returns the first address in `Marc Rey <rey@firm.ch>; info@firm.ch`, else the whole text. */
@@ -64,9 +64,9 @@ function readPhoneNumber(cell: Cell | undefined): string {
   return /^[1-9]\d{8}$/.test(text) ? `0${text}` : text;
 }
 
-/** The first word decides, as in `de-CH` and `F/D`. */
+/** The first word other than the country decides, as in `de-CH`, `F/D` and `Suisse allemand`. */
 function readLanguage(cell: Cell | undefined): Language | undefined {
-  const [word = ''] = splitWords(readText(cell));
+  const [word = ''] = splitWords(readText(cell)).filter((part) => !COUNTRY_WORDS.includes(part));
   return LANGUAGES.find((language) => LANGUAGE_WORDS[language].includes(word));
 }
 

@@ -1,3 +1,4 @@
+import { isGroupHeading } from './groupHeading';
 import type { Header } from './header';
 import { type Cell, getCellText, hasContent, type Sheet } from './sheet';
 import type { ColumnName } from './vocabulary';
@@ -7,6 +8,8 @@ export interface SourceRow {
   sheetName: string | null;
   lineNumber: number;
   cells: Partial<Record<ColumnName, Cell>>;
+  /** The row titles a CFC group, as in `21;Gros œuvre 1`. */
+  isHeading: boolean;
 }
 
 /** Leaves out empty rows, and the header where it is repeated for printing. */
@@ -23,7 +26,12 @@ export function listSourceRows(sheet: Sheet, header: Header): SourceRow[] {
     );
     const isRepeatedHeader = isTitle(cells.cfcCode) && isTitle(cells.company);
     if (isRepeatedHeader || !Object.values(cells).some(hasContent)) return;
-    sourceRows.push({ sheetName: sheet.name, lineNumber: rowIndex + 1, cells });
+    sourceRows.push({
+      sheetName: sheet.name,
+      lineNumber: rowIndex + 1,
+      cells,
+      isHeading: isGroupHeading(row, cells),
+    });
   });
   return sourceRows;
 }

@@ -49,7 +49,9 @@ export const COLUMN_RULES: ColumnRule[] = [
   {
     columnName: 'cfcCode',
     keywords: splitWords('cfc bkp ccc cfccode code codes codice codici'),
-    qualifiers: splitWords(`${ARTICLES} n no nr numero nummer nummern number pos position lot`),
+    qualifiers: splitWords(
+      `${ARTICLES} n no nr numero nummer nummern number pos position lot trade`,
+    ),
   },
   {
     columnName: 'company',
@@ -68,8 +70,36 @@ export const COLUMN_RULES: ColumnRule[] = [
 ];
 
 export const LANGUAGE_WORDS: Record<Language, string[]> = {
-  fr: splitWords('fr f fra fre français française franz französisch franzoesisch francese french'),
-  de: splitWords('de d deu ger dt all allemand allemande deutsch tedesco german'),
+  fr: splitWords(
+    'fr f fra fre français française franz französisch franzoesisch francese french romand romande',
+  ),
+  de: splitWords(
+    'de d deu ger dt all allemand allemande alémanique deutsch schweizerdeutsch tedesco german',
+  ),
   it: splitWords('it i ita ital italien italienne italienisch italiano italian'),
   en: splitWords('en e eng engl angl anglais anglaise englisch inglese english'),
 };
+
+/** Words that may precede a language, as in "Suisse allemand". */
+export const COUNTRY_WORDS = splitWords('ch suisse schweiz schweizer svizzera svizzero swiss');
+
+const PLACEHOLDERS = new Set(
+  `n/a, n.a., n/d, n.d., n/c, n.c.,
+  à demander, à compléter, à confirmer, à définir, à venir, à adjuger, aucun, aucune, inconnu,
+  inconnue, néant, pas d'e-mail, pas de mail, non communiqué,
+  k.A., kein, keine, keine Angabe, unbekannt, offen, noch offen, folgt, anfragen, nachfragen,
+  da chiedere, da richiedere, da definire, da confermare, nessuno, nessuna, sconosciuto,
+  none, unknown, tbd, tbc, to ask, to be confirmed`
+    .split(',')
+    .map(getPlaceholderKey),
+);
+
+function getPlaceholderKey(text: string): string {
+  return normalizeForSearch(text).replace(/[-–—?!/.…() ]/g, '');
+}
+
+/** Whether `text` stands for a missing value: punctuation alone, or a phrase such as "à demander". */
+export function isPlaceholder(text: string): boolean {
+  const key = getPlaceholderKey(text);
+  return key === '' || PLACEHOLDERS.has(key);
+}

@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { EMAIL_INPUT_PROPS, getTextFieldProps } from '@/components/common/forms';
@@ -9,6 +9,7 @@ import { FormScreen } from '@/components/layout/FormScreen';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { LANGUAGE_OPTIONS } from '@/constants/languages';
+import { listSameNameContractors } from '@/domain/contractorImport';
 import { listContractorDefects } from '@/domain/contractors';
 import { countDefects } from '@/domain/defects';
 import { findRecord } from '@/domain/projectTables';
@@ -19,6 +20,7 @@ import { CfcCodeField } from './CfcCodeField';
 import { ContractorDefectsCard } from './ContractorDefectsCard';
 import { ContractorLinkCard } from './ContractorLinkCard';
 import { DeleteContractorButton } from './DeleteContractorButton';
+import { DuplicateNameNotice } from './DuplicateNameNotice';
 import { useContractorDeletion } from './useContractorDeletion';
 import { useContractorForm } from './useContractorForm';
 
@@ -36,6 +38,12 @@ export function ContractorFormPage({
   const counts = useMemo(
     () => countDefects(contractorId ? listContractorDefects(tables, contractorId) : []),
     [tables, contractorId],
+  );
+  // A snapshot, so that a new contractor is not reported as its own duplicate once it is saved.
+  const [initialTables] = useState(tables);
+  const sameNameContractors = useMemo(
+    () => listSameNameContractors(initialTables, form.values.company, contractorId),
+    [initialTables, form.values.company, contractorId],
   );
 
   function openDefectList(): void {
@@ -58,6 +66,7 @@ export function ContractorFormPage({
         editable={!isReadOnly}
         {...getTextFieldProps(form, 'company')}
       />
+      <DuplicateNameNotice sameNameContractors={sameNameContractors} />
       <CfcCodeField form={form} isReadOnly={isReadOnly} />
       <SectionHeader title={t('contractors.form.contact')} />
       <TextField

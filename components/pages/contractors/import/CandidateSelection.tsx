@@ -15,7 +15,7 @@ import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
-import { buildContractorCopy, listImportCandidates } from '@/domain/contractorImport';
+import { buildImportChanges, listImportCandidates } from '@/domain/contractorImport';
 import type { ContractorDetails } from '@/domain/contractors';
 import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
@@ -23,6 +23,7 @@ import { toggleItem } from '@/utils/collections';
 
 import { DividedSegment } from '../DividedSegment';
 import { CandidateRow } from './CandidateRow';
+import { getListTitle, getSubmitLabel, getSuccessMessage } from './selectionLabels';
 
 interface CandidateSelectionProps extends PropsWithChildren {
   projectId: string;
@@ -31,7 +32,7 @@ interface CandidateSelectionProps extends PropsWithChildren {
   header: ReactElement;
 }
 
-/** Adds the selected ones of `sourceContractors` to the project. `children` precede the list. */
+/** Imports the selected ones of `sourceContractors`. `children` precede the list. */
 export function CandidateSelection({
   projectId,
   sourceContractors,
@@ -55,12 +56,12 @@ export function CandidateSelection({
   const [selectedIndexes, setSelectedIndexes] = useState(
     () => new Set(isPreselected ? candidates.keys() : []),
   );
-  const newCandidates = candidates.filter(({ isPresent }) => !isPresent);
-  const selection = newCandidates.filter(({ index }) => selectedIndexes.has(index));
-  const isAllSelected = selection.length === newCandidates.length;
+  const selectableCandidates = candidates.filter(({ status }) => status !== 'present');
+  const selection = selectableCandidates.filter(({ index }) => selectedIndexes.has(index));
+  const isAllSelected = selection.length === selectableCandidates.length;
 
-  const [addContractors] = useAsyncAction(async () => {
-    const changes = selection.map(({ details }) => buildContractorCopy(projectId, details));
+  const [importContractors] = useAsyncAction(async () => {
+    const changes = buildImportChanges(projectId, selection);
     setFrozenTable(currentTable);
     try {
       await absorbDoubleTap(dispatch(saveChanges(changes)));
@@ -69,7 +70,7 @@ export function CandidateSelection({
       throw error;
     }
     device.playHaptic('success');
-    showToast('success', t('contractorImport.selection.added', { count: changes.length }));
+    showToast('success', getSuccessMessage(selection, t));
     if (navigation.isFocused()) navigation.goBack();
   });
 
@@ -79,17 +80,16 @@ export function CandidateSelection({
 
   function renderFooter(): ReactElement {
     if (isReadOnly) return <ReadOnlyNotice />;
-    if (newCandidates.length === 0) {
+    if (selectableCandidates.length === 0) {
       return <Button label={t('common.close')} isExpanded onPress={navigation.goBack} />;
     }
-    const count = selection.length;
     return (
       <Button
-        label={count > 0 ? t('contractorImport.selection.add', { count }) : t('common.add')}
+        label={getSubmitLabel(selection, t)}
         isExpanded
-        isDisabled={count === 0}
+        isDisabled={selection.length === 0}
         isLoading={frozenTable !== null}
-        onPress={addContractors}
+        onPress={importContractors}
       />
     );
   }
@@ -97,9 +97,9 @@ export function CandidateSelection({
   const listHeader = (
     <View style={styles.listHeader}>
       {children}
-      {newCandidates.length > 0 && (
+      {selectableCandidates.length > 0 && (
         <SectionHeader
-          title={t('contractorImport.selection.newCount', { count: newCandidates.length })}
+          title={getListTitle(candidates, t)}
           action={
             <LinkButton
               label={t(`contractorImport.selection.${isAllSelected ? 'selectNone' : 'selectAll'}`)}
@@ -108,7 +108,7 @@ export function CandidateSelection({
           }
         />
       )}
-      {newCandidates.length === 0 && candidates.length > 0 && (
+      {selectableCandidates.length === 0 && candidates.length > 0 && (
         <Banner
           tone="success"
           icon="checkCircle"

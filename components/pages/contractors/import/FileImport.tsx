@@ -28,7 +28,7 @@ export function FileImport({ projectId }: ProjectParams): ReactElement {
   );
 
   if (state.status === 'ready') {
-    const { contractors, badRows, warnings, ignoredTitles } = state.list;
+    const { contractors, badRows, warnings, ignoredTitles, headingCodes } = state.list;
     return (
       <CandidateSelection
         projectId={projectId}
@@ -54,6 +54,13 @@ export function FileImport({ projectId }: ProjectParams): ReactElement {
             message={t('contractorImport.file.ignoredColumns', {
               titles: ignoredTitles.join(', '),
             })}
+          />
+        )}
+        {headingCodes.length > 0 && (
+          <Banner
+            tone="neutral"
+            icon="info"
+            message={t('contractorImport.file.ignoredHeadings', { codes: headingCodes.join(', ') })}
           />
         )}
       </CandidateSelection>

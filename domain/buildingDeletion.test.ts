@@ -17,17 +17,28 @@ function listBlockers({ tables }: ProjectFactory, { id }: { id: string }) {
 }
 
 it.each([
-  ['floor', ['annotation', 'plan', 'room', 'unit', 'floor']],
-  ['unit', ['room', 'unit']],
-  ['room', ['room']],
-] as const)('deletes a %s after its own descendants', (entity, expectedEntities) => {
+  ['floor', ['unit', 'room', 'plan', 'annotation']],
+  ['unit', ['room']],
+  ['room', []],
+] as const)('deletes a %s and its own descendants in one change', (entity, expectedEntities) => {
   const { factory, ...records } = createBuilding();
   for (const other of ['plan', 'annotation', 'floor', 'unit', 'room', 'plan'] as const)
     factory.createRecord(other);
 
   const changes = buildScopeDeletion(getDeletionScope(factory.tables, records[entity].id));
 
-  expect(changes.map((change) => change.entity)).toEqual(expectedEntities);
+  const descendants = expectedEntities.map((expectedEntity) => ({ entity: expectedEntity }));
+  expect(changes).toMatchObject([{ entityId: records[entity].id, cascade: true, descendants }]);
+});
+
+it('sorts the apartments of a floor by label', () => {
+  const factory = new ProjectFactory();
+  const floor = factory.createRecord('floor');
+  for (const label of ['A-10', 'A-2']) factory.createRecord('unit', { label });
+
+  const { units } = getDeletionScope(factory.tables, floor.id);
+
+  expect(units.map(({ label }) => label)).toEqual(['A-2', 'A-10']);
 });
 
 it.each(['floor', 'unit', 'room'] as const)('keeps a %s that has a compliant defect', (entity) => {
@@ -67,4 +78,13 @@ it('ignores the defects of other floors and reports of the whole building', () =
   factory.createRecord('report', { status: 'signed' });
 
   expect(listBlockers(factory, factory.createRecord('floor'))).toEqual([]);
+});
+
+it('deletes only one of two floors with the same label', () => {
+  const { factory, floor } = createBuilding();
+  const duplicate = factory.createRecord('floor', { label: floor.label, order: floor.order });
+
+  const changes = buildScopeDeletion(getDeletionScope(factory.tables, duplicate.id));
+
+  expect(changes).toMatchObject([{ entityId: duplicate.id, descendants: [] }]);
 });

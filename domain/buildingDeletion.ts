@@ -1,10 +1,19 @@
-import type { Annotation, Floor, Plan, ProjectTables, Room, Unit } from '@/types/records';
-import type { RecordChange } from '@/types/sync';
+import type {
+  Annotation,
+  Floor,
+  Plan,
+  ProjectTables,
+  Room,
+  Unit,
+  WritableEntity,
+} from '@/types/records';
+import type { RecordAddress, RecordChange } from '@/types/sync';
 
-import { buildDeletion } from './changes';
+import { compareUnits } from './building';
+import { buildChange } from './changes';
 import { hasSignature } from './reportReadiness';
 
-/** A record and its descendants. The server does not cascade. */
+/** A record and its descendants. */
 export interface DeletionScope {
   floors: Floor[];
   units: Unit[];
@@ -26,7 +35,9 @@ function collectIds(records: { id: string }[]): Set<string | null> {
 /** `id` is that of a floor, a unit or a room. */
 export function getDeletionScope(tables: ProjectTables, id: string): DeletionScope {
   const floors = Object.values(tables.floor).filter((floor) => floor.id === id);
-  const units = Object.values(tables.unit).filter((unit) => unit.id === id || unit.floorId === id);
+  const units = Object.values(tables.unit)
+    .filter((unit) => unit.id === id || unit.floorId === id)
+    .sort(compareUnits);
   const unitIds = collectIds(units);
   const rooms = Object.values(tables.room).filter(
     (room) => room.id === id || unitIds.has(room.unitId),
@@ -61,13 +72,25 @@ export function listDeletionBlockers(
   return blockers.filter(({ count }) => count > 0);
 }
 
-/** Each record comes before its parent. */
+function listAddresses(
+  entity: WritableEntity,
+  records: { id: string; projectId: string }[],
+): (RecordAddress & { entity: WritableEntity })[] {
+  return records.map(({ id, projectId }) => ({ projectId, entity, entityId: id }));
+}
+
+/** Builds one cascading change, so that the server deletes all of `scope` or nothing. */
 export function buildScopeDeletion(scope: DeletionScope): RecordChange[] {
-  return [
-    ...scope.annotations.map((annotation) => buildDeletion('annotation', annotation)),
-    ...scope.plans.map((plan) => buildDeletion('plan', plan)),
-    ...scope.rooms.map((room) => buildDeletion('room', room)),
-    ...scope.units.map((unit) => buildDeletion('unit', unit)),
-    ...scope.floors.map((floor) => buildDeletion('floor', floor)),
+  const [root, ...descendants] = [
+    ...listAddresses('floor', scope.floors),
+    ...listAddresses('unit', scope.units),
+    ...listAddresses('room', scope.rooms),
+    ...listAddresses('plan', scope.plans),
+    ...listAddresses('annotation', scope.annotations),
   ];
+  // The scope is empty once a colleague has deleted its record.
+  if (!root) return [];
+  const { entity, entityId, projectId } = root;
+  const deletion = buildChange(entity, { id: entityId, projectId }, 'delete', {});
+  return [{ ...deletion, cascade: true, descendants }];
 }

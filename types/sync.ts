@@ -13,6 +13,8 @@ export interface RecordChange extends Omit<Schemas['SyncChange'], 'payload'> {
   optimisticRecord?: AnyRecord;
   /** Set on the deletion of the account's own member. */
   isDeparture?: boolean;
+  /** Set with `cascade`: the records that screens hide while the deletion is queued. */
+  descendants?: RecordAddress[];
 }
 
 export interface FileUpload extends FileReference {

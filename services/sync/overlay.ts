@@ -18,6 +18,12 @@ function applyPayload(record: AnyRecord, payload: PendingChange['payload']): Any
   return { ...record, ...payload, status, reinspectionNote, reviewedFixReportId, closureReason };
 }
 
+/** Returns `change`, and a copy of it for each descendant that it deletes. */
+export function expandCascade(change: PendingChange): PendingChange[] {
+  const { descendants = [] } = change;
+  return [change, ...descendants.map((address) => ({ ...change, ...address }))];
+}
+
 /** Applies a record's queued `changes` in order. Returns `null` for a deleted record. */
 export function overlayChanges(
   confirmedRecord: AnyRecord | undefined,

@@ -1,9 +1,14 @@
-import { failQueuedEntries, openProjectReplica } from '@/dev/testing/openTestReplica';
+import {
+  failQueuedEntries,
+  openProjectReplica,
+  openTestReplica,
+} from '@/dev/testing/openTestReplica';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { buildScopeDeletion, getDeletionScope } from '@/domain/buildingDeletion';
 import { buildCreation, buildDeletion, buildUpdate } from '@/domain/changes';
 import { NetworkError } from '@/services/api/errors';
 
-import { retryFailedEntries } from './failedEntries';
+import { discardFailedEntry, retryFailedEntries } from './failedEntries';
 import { pushChanges } from './pushChanges';
 
 async function queueDefects(count = 1, description = '') {
@@ -193,4 +198,59 @@ it("holds a departure back while the project's files wait", async () => {
   );
 
   expect(replica.listChanges()).toHaveLength(1);
+});
+
+describe('the deletion of a floor', () => {
+  async function queueFloorDeletion() {
+    const factory = new ProjectFactory();
+    const floor = factory.createRecord('floor');
+    const room = factory.createRecord('room');
+    const context = await openProjectReplica(factory);
+    const changes = buildScopeDeletion(getDeletionScope(factory.tables, floor.id));
+    await context.replica.enqueue(changes, []);
+    return { ...context, room };
+  }
+
+  async function refuseFloorDeletion() {
+    const context = await queueFloorDeletion();
+    const api = createApi(() => ({ statusCode: 409, errorCode: 'record_in_use' }));
+    await pushChanges(api, context.replica);
+    return { ...context, api };
+  }
+
+  it('is sent as one cascading change', async () => {
+    const { api } = await refuseFloorDeletion();
+
+    expect(api.pushChanges.mock.calls[0][0]).toMatchObject([{ entity: 'floor', cascade: true }]);
+  });
+
+  it('hides the descendants after a restart', async () => {
+    const { store, room } = await queueFloorDeletion();
+
+    const { visibleRecords } = await openTestReplica(store);
+
+    expect(visibleRecords.get(room.id)).toBeNull();
+  });
+
+  it('shows the descendants again when it is refused', async () => {
+    const { visibleRecords, room } = await refuseFloorDeletion();
+
+    expect(visibleRecords.get(room.id)).toEqual(room);
+  });
+
+  it('hides the descendants again when it is retried', async () => {
+    const { replica, projectId, visibleRecords, room } = await refuseFloorDeletion();
+
+    await retryFailedEntries(replica, projectId);
+
+    expect(visibleRecords.get(room.id)).toBeNull();
+  });
+
+  it('leaves nothing queued when it is discarded', async () => {
+    const context = await refuseFloorDeletion();
+
+    await discardFailedEntry(context, context.replica.listChanges()[0].id);
+
+    expect(context.replica.listChanges()).toEqual([]);
+  });
 });

@@ -17,8 +17,8 @@ const MAX_BATCH_JSON_LENGTH = 500_000;
 type SyncResult = Schemas['SyncResult'];
 
 function serializeChange(change: PendingChange): Schemas['SyncChange'] {
-  const { changeId, projectId, entity, entityId, op, payload, lostRowVersion } = change;
-  return { changeId, projectId, entity, entityId, op, payload, lostRowVersion };
+  const { changeId, projectId, entity, entityId, op, payload, cascade, lostRowVersion } = change;
+  return { changeId, projectId, entity, entityId, op, payload, cascade, lostRowVersion };
 }
 
 function isAccepted(result: SyncResult | undefined): boolean {

@@ -20,7 +20,7 @@ import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
 
 import { ReadOnlyProjectError } from './errors';
-import { overlayChanges } from './overlay';
+import { expandCascade, overlayChanges } from './overlay';
 
 export interface ReplicaUpdate extends QueueEntries {
   recordUpdates: RecordUpdate[];
@@ -209,7 +209,9 @@ export class Replica {
 
     this.values = { ...this.values, ...values };
     const changes = updateQueue(this.changes, saved.changes, removed.changes);
-    if (changes !== this.changes) this.changesByRecordKey = groupBy(changes, getRecordKey);
+    if (changes !== this.changes) {
+      this.changesByRecordKey = groupBy(changes.flatMap(expandCascade), getRecordKey);
+    }
     this.changes = changes;
     this.uploads = updateQueue(this.uploads, saved.uploads, removed.uploads);
     for (const queue of [this.changes, this.uploads])
@@ -217,7 +219,7 @@ export class Replica {
 
     const addresses = [
       ...[saved, removed].flatMap(({ records = [] }) => records.map(getRecordAddress)),
-      ...[saved, removed].flatMap(({ changes = [] }) => changes),
+      ...[saved, removed].flatMap(({ changes = [] }) => changes.flatMap(expandCascade)),
       ...this.values.readOnlyProjectIds.map(getProjectAddress),
     ];
     const recordUpdates = addresses.map(({ projectId, entity, entityId }) => ({

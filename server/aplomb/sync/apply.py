@@ -11,6 +11,7 @@ from aplomb.projects.models import Floor, Unit
 from aplomb.projects.transaction import ProjectTransaction
 from aplomb.reports.service import is_listed_in_signed_report, is_scope_of_signed_report
 from aplomb.schemas import SyncedRecord
+from aplomb.sync.cascade import delete_descendants
 from aplomb.sync.entities import ENTITIES, RULES_BY_MODEL
 from aplomb.sync.parents import load_parents, restore_with_ancestors
 from aplomb.sync.payloads import parse_payload
@@ -32,6 +33,8 @@ def apply_change(transaction: ProjectTransaction, user: User, change: SyncChange
         )
     elif row.deleted_at is None:
         apply_delete(rules, row)
+        if change.cascade:
+            delete_descendants(transaction, user, row)
 
 
 def apply_upsert(

@@ -73,6 +73,10 @@ class SyncChange(ApiSchema):
     payload: dict[str, Any] = Field(
         default={}, description="A subset of the entity's `Fields` schema. A delete ignores it."
     )
+    cascade: bool | None = Field(
+        default=None,
+        description="On a delete: also delete the row's units, rooms, plans and annotations.",
+    )
     lost_row_version: int | None = Field(
         default=None,
         ge=1,

@@ -1,6 +1,6 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { buildFloorCreation, buildRoomCreation, listUnits } from './building';
+import { buildFloorCreation, buildRoomCreation, listFloors, listUnits } from './building';
 
 it('sorts apartments naturally, before the common areas', () => {
   const factory = new ProjectFactory();
@@ -23,6 +23,30 @@ it('orders a floor with an unknown label above the others', () => {
   const change = buildFloorCreation(factory.tables, factory.projectId, 'Toiture', 'fr');
 
   expect(change.payload).toEqual({ label: 'Toiture', order: 4, translations: null });
+});
+
+it('sorts typed floors by level and keeps their labels', () => {
+  const factory = new ProjectFactory();
+  for (const label of ['1er étage', 'Rez supérieur', 'Rez-de-chaussée inf.', '3ème', 'Étage 2']) {
+    const { payload } = buildFloorCreation(factory.tables, factory.projectId, label, 'fr');
+    factory.createRecord('floor', payload);
+  }
+
+  expect(listFloors(factory.tables).map(({ label }) => label)).toEqual([
+    'Rez-de-chaussée inf.',
+    'Rez supérieur',
+    '1er étage',
+    'Étage 2',
+    '3ème',
+  ]);
+});
+
+it('keeps a manual order that differs from the levels', () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('floor', { label: 'Niveau 1', order: 3 });
+  factory.createRecord('floor', { label: 'Niveau 2', order: 2 });
+
+  expect(listFloors(factory.tables).map(({ label }) => label)).toEqual(['Niveau 2', 'Niveau 1']);
 });
 
 it('translates a typed room name that is in the catalogue', () => {

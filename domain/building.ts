@@ -3,7 +3,8 @@ import type { RecordChange } from '@/types/sync';
 import { groupBy } from '@/utils/collections';
 import { compareNaturally } from '@/utils/text';
 
-import { FLOOR_CATALOGUE, type FloorEntry } from './catalogues/floors';
+import { compareFloorLevels, parseFloorLevel } from './buildingLevels';
+import { FLOOR_CATALOGUE } from './catalogues/floors';
 import { COMMON_AREAS, ROOM_CATALOGUE } from './catalogues/rooms';
 import { buildCreation } from './changes';
 
@@ -12,11 +13,19 @@ export interface FloorUnits {
   units: Unit[];
 }
 
+/** Sorts from the lowest floor to the highest. Two floors can have the same `order`. */
+export function compareFloors(left: Floor, right: Floor): number {
+  if (left.id === right.id) return 0;
+  return (
+    left.order - right.order ||
+    compareFloorLevels(left.label, right.label) ||
+    compareNaturally(left.label, right.label)
+  );
+}
+
 /** Returns the floors from the lowest to the highest. */
 export function listFloors(tables: Pick<ProjectTables, 'floor'>): Floor[] {
-  return Object.values(tables.floor).sort(
-    (left, right) => left.order - right.order || compareNaturally(left.label, right.label),
-  );
+  return Object.values(tables.floor).sort(compareFloors);
 }
 
 /** Sorts apartments by label, and the common areas after them. */
@@ -67,27 +76,16 @@ export function isSameName(left: string, right: string): boolean {
   return normalizeName(left) === normalizeName(right);
 }
 
-const FLOOR_ENTRIES_BY_NAME = new Map(
-  FLOOR_CATALOGUE.flatMap((entry) =>
-    [...Object.values(entry.translations), entry.shortLabels.fr, entry.shortLabels.de].map(
-      (label) => [normalizeName(label), entry] as const,
-    ),
-  ),
-);
-
-/** Matches `label` in all languages, and the usual abbreviations such as "Rez" and "1. OG". */
-function findFloorEntry(label: string): FloorEntry | undefined {
-  return FLOOR_ENTRIES_BY_NAME.get(normalizeName(label));
-}
-
-/** Returns the catalogue's level for the label of `floor`. Its `order` can differ after a move. */
+/** Returns the level that the label of `floor` names. Its `order` can differ after a move. */
 export function findFloorLevel(floor: Floor): number | undefined {
-  return findFloorEntry(floor.label)?.order;
+  return parseFloorLevel(floor.label);
 }
 
 export function findFloorTranslations(label: string, language: Language): Translations | null {
-  const translations = findFloorEntry(label)?.translations;
-  return translations && isSameName(translations[language], label) ? translations : null;
+  const entry = FLOOR_CATALOGUE.find(({ translations }) =>
+    isSameName(translations[language], label),
+  );
+  return entry?.translations ?? null;
 }
 
 export function findRoomTranslations(name: string, language: Language): Translations | null {
@@ -107,7 +105,7 @@ function getOrderForLevel(floors: Floor[], level: number): number {
   return level + Math.max(0, ...shifts);
 }
 
-/** A `label` found in the catalogue brings its level and translations; another one goes on top. */
+/** A floor is ordered by the level that `label` names; one with an unknown label goes on top. */
 export function buildFloorCreation(
   tables: ProjectTables,
   projectId: string,
@@ -115,10 +113,10 @@ export function buildFloorCreation(
   language: Language,
 ): RecordChange {
   const floors = Object.values(tables.floor);
-  const entry = findFloorEntry(label);
+  const level = parseFloorLevel(label);
   return buildCreation('floor', projectId, {
     label,
-    order: entry ? getOrderForLevel(floors, entry.order) : getNextOrder(floors),
+    order: level === undefined ? getNextOrder(floors) : getOrderForLevel(floors, level),
     translations: findFloorTranslations(label, language),
   });
 }

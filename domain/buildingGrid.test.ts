@@ -1,6 +1,6 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { arrangeUnits, getColumnCount } from './buildingGrid';
+import { arrangeUnits, getColumnCount, getFloorLabelWidth } from './buildingGrid';
 
 it.each([
   { apartmentCount: 0, hasCommonAreas: true, rowLengths: [1] },
@@ -32,3 +32,13 @@ it.each([
     expect(getColumnCount([unit], 254, fontScale)).toBe(columnCount);
   },
 );
+
+it('widens the column of floor labels for a long word', () => {
+  expect(getFloorLabelWidth(['Rez', 'Mezzanine'], 1)).toBeGreaterThan(
+    getFloorLabelWidth(['Rez'], 1),
+  );
+});
+
+it('does not widen the column of floor labels for several short words', () => {
+  expect(getFloorLabelWidth(['2ème étage nord'], 1)).toBe(getFloorLabelWidth(['Rez'], 1));
+});

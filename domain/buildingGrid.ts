@@ -10,6 +10,16 @@ const MAX_COLUMN_COUNT = 4;
 const MIN_TEXT_WIDTH = 45;
 const CHARACTER_WIDTH = 8;
 const CELL_SPACING = 18;
+const FLOOR_LABEL = { minWidth: 56, maxWidth: 96, characterWidth: 7, padding: 4 };
+
+/** Returns the width in points of a column in which the floors' `labels` wrap between words. */
+export function getFloorLabelWidth(labels: string[], fontScale: number): number {
+  const { minWidth, maxWidth, characterWidth, padding } = FLOOR_LABEL;
+  const wordWidths = labels
+    .flatMap((label) => label.split(/[ -]/))
+    .map((word) => word.length * characterWidth * fontScale + padding);
+  return Math.min(maxWidth, Math.max(minWidth, ...wordWidths));
+}
 
 /** Returns how many of the cells of `units` fit side by side in `width` points. */
 export function getColumnCount(units: Unit[], width: number, fontScale: number): number {

@@ -2,7 +2,13 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import type { EntityRecord, ProjectTables } from '@/types/records';
 
 import { listFloorUnits, listRooms } from './building';
-import { buildSetupChanges, computeSetup, countNewRecords, findSetupError } from './buildingSetup';
+import {
+  buildSetupChanges,
+  computeSetup,
+  countNewRecords,
+  findSetupError,
+  type Setup,
+} from './buildingSetup';
 import {
   DEFAULT_SETUP_VALUES,
   getInitialSetupValues,
@@ -133,8 +139,11 @@ describe('on a building that has floors', () => {
     return factory;
   }
 
-  it.each(['Rez-de-chaussée', 'Erdgeschoss', 'rez'])('completes the floor "%s"', (label) => {
-    const tables = applySetup({ floorCount: 1 }, createBuilding(label, '01'));
+  it.each(['Rez-de-chaussée', 'Erdgeschoss', 'rez', 'RDC'])('completes the floor "%s"', (label) => {
+    const tables = applySetup(
+      { floorCount: 1, extendsPopulatedFloors: true },
+      createBuilding(label, '01'),
+    );
 
     expect(describeBuilding(tables)).toEqual([`${label}, 01, 02`]);
   });
@@ -146,7 +155,10 @@ describe('on a building that has floors', () => {
   });
 
   it('adds a second staircase under another prefix', () => {
-    const tables = applySetup({ floorCount: 1, prefix: 'B-' }, createBuilding('Rez', 'A-01'));
+    const tables = applySetup(
+      { floorCount: 1, prefix: 'B-', extendsPopulatedFloors: true },
+      createBuilding('Rez', 'A-01'),
+    );
 
     expect(describeBuilding(tables)).toEqual(['Rez, A-01, B-01, B-02']);
   });
@@ -177,4 +189,47 @@ describe('on a building that has floors', () => {
       expect(getInitialSetupValues(applySetup(values))).toMatchObject(values);
     },
   );
+});
+
+describe('adding one floor with the initial values', () => {
+  /** `labelsByLevel` holds the apartments of each floor, from the ground floor up. */
+  function addFloor(labelsByLevel: string[][]) {
+    const factory = new ProjectFactory();
+    for (const [level, labels] of labelsByLevel.entries()) {
+      factory.createRecord('floor', { label: `Niveau ${level}`, order: level });
+      for (const label of labels) factory.createRecord('unit', { label });
+    }
+    const values = getInitialSetupValues(factory.tables);
+    return computeSetup(factory.tables, { ...values, floorCount: values.floorCount + 1 });
+  }
+
+  function listNewLabels({ floors }: Setup) {
+    return floors.flatMap(({ newApartmentLabels }) => newApartmentLabels);
+  }
+
+  it('does not duplicate typed floors', () => {
+    expect(countNewRecords(addFloor([['01'], ['11']])).floorCount).toBe(1);
+  });
+
+  it('does not recreate deleted apartments', () => {
+    expect(listNewLabels(addFloor([['01'], ['11', '12', '13']]))).toEqual(['21', '22', '23']);
+  });
+
+  it('does not recreate deleted common areas', () => {
+    expect(countNewRecords(addFloor([[], ['11']])).commonAreasCount).toBe(0);
+  });
+
+  it('continues a sequence after its highest number', () => {
+    expect(listNewLabels(addFloor([['Lot 1'], ['Lot 3', 'Lot 4']]))).toEqual(['Lot 5', 'Lot 6']);
+  });
+
+  it('follows the most frequent numbering and floor size', () => {
+    const setup = addFloor([
+      ['A-1', 'A-01', 'A-02'],
+      ['A-11', 'A-12'],
+      ['A-6', 'A-22'],
+    ]);
+
+    expect(listNewLabels(setup)).toEqual(['A-31', 'A-32']);
+  });
 });

@@ -1,5 +1,6 @@
 import type { Language, ProjectTables, Translations, Unit } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
+import { groupBy } from '@/utils/collections';
 
 import {
   buildCommonAreasCreation,
@@ -9,7 +10,12 @@ import {
   listFloorUnits,
   normalizeName,
 } from './building';
-import { formatApartmentLabel, type Numbering } from './buildingNumbering';
+import {
+  formatApartmentLabel,
+  getHighestNumber,
+  hasPrefix,
+  type Numbering,
+} from './buildingNumbering';
 import { getNumbering, SETUP_LIMITS, type SetupValues } from './buildingSetupValues';
 import { ATTIC_LEVEL, FLOOR_CATALOGUE, type FloorEntry } from './catalogues/floors';
 import { ROOMS_BY_UNIT_KIND } from './catalogues/rooms';
@@ -60,7 +66,8 @@ function createLabelAllocator(
   units: Unit[],
 ): (level: number, count: number) => string[] {
   const usedLabels = new Set(units.map(({ label }) => normalizeName(label)));
-  let number = 0;
+  // A sequence continues after its highest number, since a gap can be a deleted apartment.
+  let number = getHighestNumber([...usedLabels], numbering.prefix);
   return (level, count) => {
     if (numbering.pattern !== 'sequential') number = 0;
     const labels: string[] = [];
@@ -75,12 +82,14 @@ function createLabelAllocator(
 }
 
 /**
- * Completes the building up to `values`. A floor's apartments whose label starts with the prefix
- * count towards its total, so another prefix adds a second staircase to the same floors.
+ * Completes the building up to `values`. A floor that has apartments changes only with
+ * `extendsPopulatedFloors`. Those whose label starts with the prefix then count towards its total,
+ * so another prefix adds a second staircase.
  */
 export function computeSetup(tables: ProjectTables, values: SetupValues): Setup {
   const building = listFloorUnits(tables);
-  const existingLevels = building.flatMap(({ floor }) => findFloorLevel(floor) ?? []);
+  const floorsByLevel = groupBy(building, ({ floor }) => findFloorLevel(floor));
+  const existingLevels = [...floorsByLevel.keys()].filter((level) => level !== undefined);
   const atticNumber = Math.max(
     values.floorCount,
     ...existingLevels.filter((level) => level < ATTIC_LEVEL).map((level) => level + 1),
@@ -92,20 +101,21 @@ export function computeSetup(tables: ProjectTables, values: SetupValues): Setup 
 
   function computeFloor(entry: FloorEntry): SetupFloor {
     const level = entry.order;
-    const existingFloor = building.find(({ floor }) => findFloorLevel(floor) === level);
-    const existingUnits = existingFloor?.units ?? [];
-    const existingCount = existingUnits
-      .filter(isApartment)
-      .filter(({ label }) => normalizeName(label).startsWith(normalizeName(values.prefix))).length;
+    const existingFloors = floorsByLevel.get(level) ?? [];
+    const existingUnits = existingFloors.flatMap(({ units }) => units);
+    const apartments = existingUnits.filter(isApartment);
+    const existingCount = apartments.filter(({ label }) => hasPrefix(label, values.prefix)).length;
+    const acceptsUnits = apartments.length === 0 || values.extendsPopulatedFloors;
     return {
       entry,
-      floorId: existingFloor?.floor.id ?? null,
+      floorId: existingFloors[0]?.floor.id ?? null,
       existingUnits,
       newApartmentLabels: allocateLabels(
         level === ATTIC_LEVEL ? atticNumber : level,
-        getApartmentCount(values, level) - existingCount,
+        acceptsUnits ? getApartmentCount(values, level) - existingCount : 0,
       ),
-      addsCommonAreas: includesCommonAreas(values, level) && existingUnits.every(isApartment),
+      addsCommonAreas:
+        acceptsUnits && includesCommonAreas(values, level) && existingUnits.every(isApartment),
     };
   }
 

@@ -1,7 +1,9 @@
-import type { ProjectTables } from '@/types/records';
+import type { ProjectTables, Unit } from '@/types/records';
+import { groupBy } from '@/utils/collections';
 
 import { findFloorLevel, isApartment, listFloorUnits } from './building';
 import {
+  hasPrefix,
   inferNumbering,
   type Numbering,
   NUMBERING_PATTERNS,
@@ -29,6 +31,8 @@ export interface SetupValues extends Numbering {
   atticApartmentCount: number;
   basementCount: number;
   hasGroundFloorApartments: boolean;
+  /** Whether units are also added to the floors that already have apartments. */
+  extendsPopulatedFloors: boolean;
   /** `lowerFloors` are the ground floor and the basements. */
   commonAreas: (typeof COMMON_AREAS_OPTIONS)[number];
   hasRooms: boolean;
@@ -42,6 +46,7 @@ export const DEFAULT_SETUP_VALUES: SetupValues = {
   atticApartmentCount: 0,
   basementCount: 0,
   hasGroundFloorApartments: true,
+  extendsPopulatedFloors: false,
   pattern: 'tens',
   prefix: '',
   commonAreas: 'lowerFloors',
@@ -60,32 +65,59 @@ export function getNumbering(values: SetupValues): Numbering {
   return { pattern: isAvailable ? values.pattern : 'hundreds', prefix: values.prefix };
 }
 
-/** Starts from the size and the numbering of a building that has apartments. */
+interface LevelUnits {
+  level: number;
+  units: Unit[];
+}
+
+/** Compares `values` as JSON. The earlier value wins a tie. */
+function findMostFrequent<Value>(values: Value[]): Value | undefined {
+  const groups = [...groupBy(values, (value) => JSON.stringify(value)).values()];
+  const maxCount = Math.max(...groups.map((group) => group.length));
+  return groups.find((group) => group.length === maxCount)?.[0];
+}
+
+/** Returns the widest option that adds no common areas to `floors`. */
+function inferCommonAreas(floors: LevelUnits[]): SetupValues['commonAreas'] {
+  const floorsWithoutCommonAreas = floors.filter(({ units }) => units.every(isApartment));
+  if (floorsWithoutCommonAreas.length === 0) return 'allFloors';
+  return floorsWithoutCommonAreas.every(({ level }) => level > 0) ? 'lowerFloors' : 'none';
+}
+
+/** Starts from the most frequent floor size and numbering of a building that has apartments. */
 export function getInitialSetupValues(tables: ProjectTables): SetupValues {
-  const floors = listFloorUnits(tables).flatMap(({ floor, units }) => {
+  const floors = listFloorUnits(tables).flatMap(({ floor, units }): LevelUnits[] => {
     const level = findFloorLevel(floor);
-    return level === undefined ? [] : [{ level, apartments: units.filter(isApartment) }];
+    return level === undefined ? [] : [{ level, units }];
   });
   const numberedFloors = floors.filter(
     ({ level }) => level >= 0 && level < SETUP_LIMITS.floorCount,
   );
-  const [numbering] = numberedFloors.flatMap(({ level, apartments: [apartment] }) =>
-    apartment ? [inferNumbering(apartment.label, level)] : [],
+  const numbering = findMostFrequent(
+    numberedFloors.flatMap(({ level, units }) =>
+      units.filter(isApartment).map(({ label }) => inferNumbering(label, level)),
+    ),
   );
   if (!numbering) return DEFAULT_SETUP_VALUES;
+  const { prefix } = numbering;
 
   function countApartments(level: number): number {
-    const count = floors.find((floor) => floor.level === level)?.apartments.length ?? 0;
-    return Math.min(count, SETUP_LIMITS.apartmentsPerFloor);
+    const apartments = floors
+      .flatMap((floor) => (floor.level === level ? floor.units : []))
+      .filter((unit) => isApartment(unit) && hasPrefix(unit.label, prefix));
+    return Math.min(apartments.length, SETUP_LIMITS.apartmentsPerFloor);
   }
 
+  const apartmentCounts = numberedFloors.map(({ level }) => countApartments(level));
+  const basementCount = Math.max(0, ...floors.map(({ level }) => -level));
   return {
     ...DEFAULT_SETUP_VALUES,
     ...numbering,
     floorCount: Math.max(...numberedFloors.map(({ level }) => level + 1)),
-    apartmentsPerFloor: Math.max(...numberedFloors.map(({ level }) => countApartments(level))),
+    apartmentsPerFloor: findMostFrequent(apartmentCounts.filter((count) => count > 0)) ?? 0,
     atticApartmentCount: countApartments(ATTIC_LEVEL),
-    basementCount: Math.max(0, ...floors.map(({ level }) => -level)),
+    basementCount: Math.min(basementCount, SETUP_LIMITS.basementCount),
     hasGroundFloorApartments: countApartments(0) > 0,
+    commonAreas: inferCommonAreas(floors),
   };
 }

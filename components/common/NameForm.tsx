@@ -5,6 +5,7 @@ import { object } from 'yup';
 
 import { isSameName } from '@/domain/building';
 
+import { Banner } from './Banner';
 import { Button } from './Button';
 import { createRequiredTextSchema, getTextFieldProps } from './forms';
 import { TextField, type TextFieldProps } from './TextField';
@@ -48,12 +49,22 @@ export function useNameForm({
   return { fieldProps: getTextFieldProps(form, 'name'), submitName };
 }
 
-export function NameForm({ label, ...options }: NameFormOptions & { label: string }): ReactElement {
+interface NameFormProps extends NameFormOptions {
+  label: string;
+  /** A warning shows while the user types, and does not prevent saving. */
+  getWarning?(name: string): string | undefined;
+}
+
+export function NameForm({ label, getWarning, ...options }: NameFormProps): ReactElement {
   const { t } = useTranslation();
   const { fieldProps, submitName } = useNameForm(options);
+  const warning = getWarning?.(fieldProps.value ?? '');
   return (
     <>
       <TextField label={label} returnKeyType="done" onSubmitEditing={submitName} {...fieldProps} />
+      {warning && !fieldProps.error ? (
+        <Banner tone="warning" icon="warning" message={warning} />
+      ) : null}
       <Button label={t(options.initialName ? 'common.save' : 'common.add')} onPress={submitName} />
     </>
   );

@@ -1,8 +1,11 @@
 import { FlashList } from '@shopify/flash-list';
 import { type PropsWithChildren, type ReactElement, useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
+import { useLanguage } from '@/components/common/useLanguage';
 import { SPACING } from '@/constants/theme';
+import { getFloorLabelWidth } from '@/domain/buildingGrid';
+import { getShortFloorLabel } from '@/domain/labels';
 import { useProjectTables } from '@/services/redux/hooks';
 import { groupBy } from '@/utils/collections';
 
@@ -17,12 +20,16 @@ interface BuildingGridProps extends PropsWithChildren {
 
 /** The units of each floor, the highest floor first. `children` scroll above them. */
 export function BuildingGrid({ projectId, actions, children }: BuildingGridProps): ReactElement {
+  const language = useLanguage();
+  const { fontScale } = useWindowDimensions();
   const { defect, room } = useProjectTables(projectId);
   const floors = useFloorUnits(projectId);
   const defectsByUnitId = useMemo(
     () => groupBy(Object.values(defect), ({ roomId }) => room[roomId]?.unitId),
     [defect, room],
   );
+  const labels = floors.map(({ floor }) => getShortFloorLabel(floor, language));
+  const labelWidth = getFloorLabelWidth(labels, fontScale);
 
   return (
     <FlashList
@@ -32,6 +39,7 @@ export function BuildingGrid({ projectId, actions, children }: BuildingGridProps
         <FloorRow
           {...item}
           defectsByUnitId={defectsByUnitId}
+          labelWidth={labelWidth}
           isFirst={index === 0}
           isLast={index === floors.length - 1}
           actions={actions}

@@ -17,12 +17,12 @@ import type { Defect } from '@/types/records';
 import { AddUnitCell, EmptyFloorCell, UnitCell } from './UnitCell';
 import type { BuildingActions } from './useBuildingActions';
 
-const LABEL_WIDTH = 56;
 const CELL_GAP = 6;
-const HORIZONTAL_INSET = 2 * SPACING.lg + 2 * SPACING.md + LABEL_WIDTH;
+const HORIZONTAL_INSET = 2 * SPACING.lg + 2 * SPACING.md;
 
 interface FloorRowProps extends FloorUnits {
   defectsByUnitId: Map<string | undefined, Defect[]>;
+  labelWidth: number;
   isFirst: boolean;
   isLast: boolean;
   actions: BuildingActions | null;
@@ -33,6 +33,7 @@ export function FloorRow({
   floor,
   units,
   defectsByUnitId,
+  labelWidth,
   isFirst,
   isLast,
   actions,
@@ -40,7 +41,7 @@ export function FloorRow({
   const { t } = useTranslation();
   const language = useLanguage();
   const { fontScale } = useWindowDimensions();
-  const cellsWidth = useSafeAreaFrame().width - HORIZONTAL_INSET;
+  const cellsWidth = useSafeAreaFrame().width - HORIZONTAL_INSET - labelWidth;
   const rows = arrangeUnits(units, getColumnCount(units, cellsWidth + CELL_GAP, fontScale));
   const name = getFloorLabel(floor, language);
 
@@ -54,7 +55,7 @@ export function FloorRow({
         aria-label={t('buildingEditor.openMenu', { name })}
         disabled={!actions}
         onPress={() => actions?.openFloorMenu(floor)}
-        style={styles.label}
+        style={[styles.label, { width: labelWidth }]}
       >
         <Text variant="captionMedium" color="secondaryText" numberOfLines={3}>
           {getShortFloorLabel(floor, language)}
@@ -94,7 +95,7 @@ const styles = StyleSheet.create({
   floor: { flexDirection: 'row', paddingHorizontal: SPACING.md, paddingVertical: 5 },
   firstFloor: { paddingTop: SPACING.md },
   lastFloor: { paddingBottom: SPACING.md },
-  label: { width: LABEL_WIDTH, justifyContent: 'center', paddingRight: SPACING.xs },
+  label: { justifyContent: 'center', paddingRight: SPACING.xs },
   // Groups the rows of one floor.
   bracket: {
     position: 'absolute',

@@ -8,6 +8,7 @@ import { findCommonAreas, listUnits } from '@/domain/building';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Floor } from '@/types/records';
 
+import { useDuplicateLabelWarning } from './useDuplicateLabelWarning';
 import { useUnitCreation } from './useUnitCreation';
 
 interface UnitCreatorProps {
@@ -25,6 +26,7 @@ export function UnitCreator({
   const { t } = useTranslation();
   const tables = useProjectTables(floor.projectId);
   const { addApartment, addCommonAreas } = useUnitCreation(floor, onCreated);
+  const getLabelWarning = useDuplicateLabelWarning(floor.projectId, floor.id);
 
   return (
     <>
@@ -32,6 +34,7 @@ export function UnitCreator({
         label={t('units.apartmentLabel')}
         maxLength={FIELD_LIMITS.UnitFields.label}
         existingNames={listUnits(tables, floor.id).map(({ label }) => label)}
+        getWarning={getLabelWarning}
         onSubmit={addApartment}
       />
       {offersCommonAreas && !findCommonAreas(tables, floor.id) && (

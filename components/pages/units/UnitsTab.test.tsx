@@ -44,6 +44,19 @@ it('refuses a second apartment with the same label on a floor', async () => {
   expect(await screen.findByText('Ce nom existe déjà.')).toBeOnTheScreen();
 });
 
+it('warns about a label that another floor has', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('floor', { label: 'Rez', order: 0 });
+  factory.createRecord('unit', { label: 'A' });
+  factory.createRecord('floor', { label: '1er', order: 1 });
+  const { user } = await renderUnitsTab(factory);
+
+  await user.press(screen.getByRole('button', { name: /Ajouter un appartement/ }));
+  await user.type(await screen.findByLabelText('Numéro de l’appartement'), 'a');
+
+  expect(screen.getByText(/Ce numéro existe déjà \(Rez\)/)).toBeOnTheScreen();
+});
+
 it('opens the re-inspection from the count of reported fixes', async () => {
   const factory = new ProjectFactory();
   factory.createRecord('defect', { status: 'fix_reported' });
@@ -119,6 +132,20 @@ describe('the editor', () => {
     await user.press(confirmation.getByRole('button', { name: 'Supprimer' }));
 
     expect(getTables().unit[unit.id]).toBeUndefined();
+  });
+
+  it('renames one of two floors with the same label', async () => {
+    const factory = new ProjectFactory();
+    factory.createRecord('floor', { label: '4e étage', order: 4 });
+    factory.createRecord('floor', { label: '4e étage', order: 4 });
+    const { projectId } = factory;
+    const { user, getTables } = await renderScreen('BuildingEditor', { projectId }, { factory });
+
+    await user.press(screen.getAllByRole('button', { name: /Actions.+4e étage/ })[0]);
+    await user.press(await screen.findByRole('button', { name: 'Renommer' }));
+    await user.type(await screen.findByLabelText('Nom de l’étage'), ' B', { submitEditing: true });
+
+    expect(listFloors(getTables())).toMatchObject([{ label: '4e étage' }, { label: '4e étage B' }]);
   });
 
   it('explains why a floor with a defect cannot be deleted', async () => {

@@ -13,6 +13,7 @@ interface RenameSheetProps extends SheetState {
   maxLength: number;
   /** The names of the record's siblings. */
   otherNames: string[];
+  getWarning?(name: string): string | undefined;
   buildRename(name: string): RecordChange;
 }
 
@@ -21,6 +22,7 @@ export function RenameSheet({
   name,
   maxLength,
   otherNames,
+  getWarning,
   buildRename,
   ...sheet
 }: RenameSheetProps): ReactElement {
@@ -39,6 +41,7 @@ export function RenameSheet({
         initialName={name}
         maxLength={maxLength}
         existingNames={otherNames}
+        getWarning={getWarning}
         onSubmit={saveName}
       />
     </Sheet>

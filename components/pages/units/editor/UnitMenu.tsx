@@ -14,6 +14,7 @@ import { findRecord } from '@/domain/projectTables';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Unit } from '@/types/records';
 
+import { useDuplicateLabelWarning } from '../useDuplicateLabelWarning';
 import { useUnitTitle } from '../useUnitTitle';
 import { DeletionSheet } from './DeletionSheet';
 import { RenameSheet } from './RenameSheet';
@@ -34,6 +35,7 @@ export function UnitMenu({ unit, onDelete, ...menu }: UnitMenuProps): ReactEleme
   const tables = useProjectTables(projectId);
   const isReadOnly = useIsReadOnly(projectId);
   const title = useUnitTitle(unit);
+  const getLabelWarning = useDuplicateLabelWarning(projectId, unit.floorId);
   const [renameSheet, openRenameSheet] = useSheet();
   const [copySheet, openCopySheet] = useSheet();
   const [moveSheet, openMoveSheet] = useSheet();
@@ -91,6 +93,7 @@ export function UnitMenu({ unit, onDelete, ...menu }: UnitMenuProps): ReactEleme
         name={unit.label}
         maxLength={FIELD_LIMITS.UnitFields.label}
         otherNames={otherLabels}
+        getWarning={getLabelWarning}
         buildRename={(label) => buildUpdate('unit', unit, { label })}
       />
       <RoomCopySheet {...copySheet} projectId={projectId} rooms={rooms} />

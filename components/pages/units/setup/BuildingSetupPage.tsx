@@ -6,6 +6,7 @@ import { SectionHeader } from '@/components/common/SectionHeader';
 import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
+import { isApartment } from '@/domain/building';
 import { countNewRecords, findSetupError } from '@/domain/buildingSetup';
 import { COMMON_AREAS_OPTIONS, SETUP_LIMITS } from '@/domain/buildingSetupValues';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
@@ -27,6 +28,11 @@ export function BuildingSetupPage({ projectId }: StackParams['BuildingSetup']): 
 
   const { floorCount, apartmentCount, roomCount } = countNewRecords(setup);
   const error = findSetupError(setup);
+  const hasPopulatedFloors = setup.floors.some(({ existingUnits }) =>
+    existingUnits.some(isApartment),
+  );
+  const skipsFloors = hasPopulatedFloors && !form.values.extendsPopulatedFloors;
+  const errorKey = error === 'nothingNew' && skipsFloors ? 'noNewFloor' : error;
 
   return (
     <FormScreen
@@ -46,12 +52,12 @@ export function BuildingSetupPage({ projectId }: StackParams['BuildingSetup']): 
           : t('buildingEditor.setup.create')
       }
     >
-      <SizeFields form={form} />
-      {error && (
+      <SizeFields form={form} hasPopulatedFloors={hasPopulatedFloors} />
+      {errorKey && (
         <Banner
           tone={error === 'tooMany' || form.submitCount > 0 ? 'error' : 'primary'}
           icon="info"
-          message={t(`buildingEditor.setup.${error}`, { max: SETUP_LIMITS.apartmentCount })}
+          message={t(`buildingEditor.setup.${errorKey}`, { max: SETUP_LIMITS.apartmentCount })}
         />
       )}
       <NumberingFields form={form} />

@@ -15,9 +15,15 @@ const STEPPERS = [
   { name: 'basementCount', min: 0, max: SETUP_LIMITS.basementCount },
 ] as const;
 
-export function SizeFields({ form }: { form: Form<SetupValues> }): ReactElement {
+interface SizeFieldsProps {
+  form: Form<SetupValues>;
+  /** Whether a floor of the set-up already has apartments. */
+  hasPopulatedFloors: boolean;
+}
+
+export function SizeFields({ form, hasPopulatedFloors }: SizeFieldsProps): ReactElement {
   const { t } = useTranslation();
-  const { hasGroundFloorApartments } = form.values;
+  const { hasGroundFloorApartments, extendsPopulatedFloors } = form.values;
   return (
     <ListCard>
       {STEPPERS.map(({ name, min, max }) => (
@@ -36,6 +42,14 @@ export function SizeFields({ form }: { form: Form<SetupValues> }): ReactElement 
         isSelected={hasGroundFloorApartments}
         onPress={() => form.setFieldValue('hasGroundFloorApartments', !hasGroundFloorApartments)}
       />
+      {hasPopulatedFloors && (
+        <CheckboxRow
+          label={t('buildingEditor.setup.extendsPopulatedFloors')}
+          description={t('buildingEditor.setup.extendsPopulatedFloorsHint')}
+          isSelected={extendsPopulatedFloors}
+          onPress={() => form.setFieldValue('extendsPopulatedFloors', !extendsPopulatedFloors)}
+        />
+      )}
     </ListCard>
   );
 }

@@ -41,6 +41,14 @@ export function listTradeContractors(tables: ProjectTables, cfcCodes: string[]):
   return findTrade(cfcCodes)?.contractors ?? [];
 }
 
+export function isTradeContractor(
+  tables: ProjectTables,
+  contractorId: string | null,
+  cfcCodes: string[],
+): boolean {
+  return listTradeContractors(tables, cfcCodes).some(({ id }) => id === contractorId);
+}
+
 /** Returns no contractor, the one to set, or several for the inspector to choose from. */
 export function proposeContractors(
   tables: ProjectTables,

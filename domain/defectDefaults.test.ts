@@ -84,7 +84,7 @@ describe('getNewDefectValues', () => {
     ['2027-03-01', '2027-03-01'],
     ['2027-01-08', '2027-01-08'],
     ['2027-01-07', IN_14_DAYS],
-    [null, IN_14_DAYS],
+    [null, null],
   ])('turns the last due date %s into %s', (dueDate, expectedDate) => {
     expect(createLastDefect({ dueDate }).getValues().dueDate).toBe(expectedDate);
   });
@@ -125,16 +125,20 @@ describe('getNewDefectValues', () => {
 });
 
 describe('getRecurrenceValues', () => {
-  it('replaces only the photos, the description and the due date', () => {
+  it('adds the reference, and replaces only the photos and the due date', () => {
     const factory = new ProjectFactory();
-    const source = factory.createRecord('defect', { severity: 'major', dueDate: '2027-01-09' });
+    const source = factory.createRecord('defect', {
+      description: 'Sous l’évier',
+      severity: 'major',
+      dueDate: '2027-01-09',
+    });
     factory.createRecord('photo');
     const sourceValues = getDefectValues(factory.tables, source, 'fr');
 
-    expect(getRecurrenceValues(sourceValues, 'Voir n° 1', NOW)).toEqual({
+    expect(getRecurrenceValues(sourceValues, 'Voir n° 1', undefined, NOW)).toEqual({
       ...sourceValues,
       photos: [],
-      description: 'Voir n° 1',
+      description: 'Voir n° 1\nSous l’évier',
       dueDate: IN_14_DAYS,
     });
   });

@@ -46,8 +46,11 @@ export function findLastOwnDefect(
   return lastDefect;
 }
 
-function getDefaultDueDate(now: Date, carriedDate?: string | null): string {
-  if (carriedDate && carriedDate >= formatIsoDate(now)) return carriedDate;
+/** Carries over the due date of `lastDefect`, or its lack of one, unless that date has passed. */
+function getDefaultDueDate(lastDefect: Defect | undefined, now: Date): string | null {
+  if (lastDefect && (lastDefect.dueDate === null || lastDefect.dueDate >= formatIsoDate(now))) {
+    return lastDefect.dueDate;
+  }
   return formatIsoDate(addDays(now, DEFAULT_DUE_DAY_COUNT));
 }
 
@@ -72,18 +75,20 @@ export function getNewDefectValues(
     isContractorManual: false,
     priority: lastDefect?.priority ?? 'medium',
     severity: 'minor',
-    dueDate: getDefaultDueDate(now, lastDefect?.dueDate),
+    dueDate: getDefaultDueDate(lastDefect, now),
     unitId: unit?.id ?? null,
     roomId: room?.id ?? null,
     position,
   };
 }
 
-/** Returns the values that record a defect again, from the `sourceValues` of that defect. */
+/** Returns the values that repeat a defect, from its `sourceValues` and a `reference` to it. */
 export function getRecurrenceValues(
   sourceValues: DefectFormValues,
-  description: string,
+  reference: string,
+  lastDefect: Defect | undefined,
   now: Date,
 ): DefectFormValues {
-  return { ...sourceValues, photos: [], description, dueDate: getDefaultDueDate(now) };
+  const description = `${reference}\n${sourceValues.description}`.trim();
+  return { ...sourceValues, photos: [], description, dueDate: getDefaultDueDate(lastDefect, now) };
 }

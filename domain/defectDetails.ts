@@ -10,7 +10,7 @@ import type {
 } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 
-import { compareUnits } from './building';
+import { compareFloors, compareUnits } from './building';
 import { findRecord } from './projectTables';
 
 /** A defect with its related records. One can be missing while a pull is in progress. */
@@ -65,7 +65,7 @@ export function sortPhotosForComparison({ photos, latestFixReport }: DefectDetai
 /** Sorts by floor, unit, room and number. */
 export function compareByLocation(left: DefectDetails, right: DefectDetails): number {
   return (
-    (left.floor?.order ?? 0) - (right.floor?.order ?? 0) ||
+    (left.floor && right.floor ? compareFloors(left.floor, right.floor) : 0) ||
     (left.unit && right.unit ? compareUnits(left.unit, right.unit) : 0) ||
     (left.room?.order ?? 0) - (right.room?.order ?? 0) ||
     left.defect.number - right.defect.number

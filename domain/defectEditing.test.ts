@@ -144,3 +144,14 @@ describe('removesLastPhoto', () => {
     expect(removesLastPhoto(tables, defect, edit)).toBe(true);
   });
 });
+
+it.each([
+  ['Peinture écaillée', false],
+  ['Prise endommagée', true],
+])('derives isContractorManual for a painter on "%s"', (title, isContractorManual) => {
+  const factory = new ProjectFactory();
+  const contractorId = factory.createRecord('contractor', { cfcCode: '285.1' }).id;
+  const defect = factory.createRecord('defect', { title, contractorId });
+
+  expect(getDefectValues(factory.tables, defect, 'fr')).toMatchObject({ isContractorManual });
+});

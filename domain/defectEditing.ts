@@ -1,8 +1,10 @@
 import type { Defect, Language, Photo, ProjectTables } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
-import { trimValues } from '@/utils/text';
+import { normalizeForSearch, trimValues } from '@/utils/text';
 
+import { findCatalogueDefect } from './catalogues/defects';
 import { buildChange, buildDeletion, buildUpdate } from './changes';
+import { isTradeContractor } from './contractorProposal';
 import { type DefectContext, type DefectDraft, resolveRoom } from './defectCreation';
 import type { LocationDraft } from './defectLocation';
 import { getPosition } from './defects';
@@ -46,6 +48,12 @@ function findSamePhoto(photos: DraftPhoto[], { storageKey }: DraftPhoto): DraftP
   return photos.find((photo) => photo.storageKey === storageKey);
 }
 
+/** A contractor counts as chosen by hand unless it is of the trade of the defect's title. */
+function hasManualContractor(tables: ProjectTables, { title, contractorId }: Defect): boolean {
+  const cfcCodes = findCatalogueDefect(normalizeForSearch(title))?.cfcCodes ?? [];
+  return contractorId !== null && !isTradeContractor(tables, contractorId, cfcCodes);
+}
+
 /** Returns the form's values for `defect`, with its title in `language`. */
 export function getDefectValues(
   tables: ProjectTables,
@@ -58,7 +66,7 @@ export function getDefectValues(
     translations: defect.translations,
     description: defect.description,
     contractorId: defect.contractorId,
-    isContractorManual: defect.contractorId !== null,
+    isContractorManual: hasManualContractor(tables, defect),
     priority: defect.priority,
     severity: defect.severity,
     dueDate: defect.dueDate,

@@ -40,13 +40,14 @@ describe('by number', () => {
 describe('by text', () => {
   const factory = new ProjectFactory();
   factory.createRecord('defect');
+  factory.createRecord('floor', { label: 'Attique' });
   factory.createRecord('unit', { label: 'B-23' });
   factory.createRecord('room', { name: 'Hall d’entrée' });
   factory.createRecord('defect', {
     title: 'Carreau ébréché',
     translations: { fr: 'Carreau ébréché', de: 'Platte beschädigt', it: 'Piastrella', en: 'Tile' },
     description: 'Derrière la porte <b> 🚪',
-    contractorId: factory.createRecord('contractor', { company: 'Müller AG' }).id,
+    contractorId: factory.createRecord('contractor', { company: 'Müller AG', cfcCode: '281.6' }).id,
   });
 
   it.each([
@@ -54,7 +55,9 @@ describe('by text', () => {
     ['description', 'derriere'],
     ['apartment', 'b-23'],
     ['room', "d'entree"],
+    ['floor', 'attique'],
     ['contractor', 'muller'],
+    ['CFC code', '281.6'],
   ])('matches the %s without accents', (_field, query) => {
     expect(searchNumbers(factory, query)).toEqual([2]);
   });

@@ -2,7 +2,7 @@ import type { Language } from '@/types/records';
 import { normalizeForSearch, splitQuery } from '@/utils/text';
 
 import type { DefectDetails } from './defectDetails';
-import { getDefectTitle, getRoomName, getUnitLabel } from './labels';
+import { getDefectTitle, getFloorLabel, getRoomName, getUnitLabel } from './labels';
 
 /** Matches `12`, `12*`, `#12`, `n° 12`, `nr. 12`, `no 12` and `n. 12`, in lower case. */
 const NUMBER_PATTERN = /(?:#|\bn[°ºor]?\.?)? ?\d+\*?/g;
@@ -59,14 +59,16 @@ export class DefectSearch {
   private getSearchText(details: DefectDetails): string {
     let searchText = this.searchTextByDetails.get(details);
     if (searchText === undefined) {
-      const { defect, unit, room, contractor } = details;
+      const { defect, floor, unit, room, contractor } = details;
       searchText = [
         this.normalizeText(getDefectTitle(defect, this.language)),
         this.normalizeText(defect.title),
         this.normalizeText(defect.description),
         this.normalizeText(unit && getUnitLabel(unit, this.language)),
         this.normalizeText(room && getRoomName(room, this.language)),
+        this.normalizeText(floor && getFloorLabel(floor, this.language)),
         this.normalizeText(contractor?.company),
+        this.normalizeText(contractor?.cfcCode),
       ].join(' ');
       this.searchTextByDetails.set(details, searchText);
     }

@@ -1,6 +1,6 @@
 import type { Contractor, ProjectTables } from '@/types/records';
 
-import { proposeContractors } from './contractorProposal';
+import { isTradeContractor, proposeContractors } from './contractorProposal';
 import type { DefectFormValues } from './defectEditing';
 import type { TitleSuggestion } from './titleSuggestions';
 
@@ -13,11 +13,16 @@ interface SuggestionResult {
 /** Returns what picking `suggestion` changes in the defect form. */
 export function applySuggestion(
   tables: ProjectTables,
-  { isContractorManual }: Pick<DefectFormValues, 'isContractorManual'>,
+  {
+    contractorId,
+    isContractorManual,
+  }: Pick<DefectFormValues, 'contractorId' | 'isContractorManual'>,
   suggestion: TitleSuggestion,
 ): SuggestionResult {
-  const { title, translations } = suggestion;
-  if (isContractorManual) return { fields: { title, translations }, candidates: [] };
+  const { title, translations, cfcCodes } = suggestion;
+  if (isContractorManual || isTradeContractor(tables, contractorId, cfcCodes)) {
+    return { fields: { title, translations }, candidates: [] };
+  }
 
   const contractors = proposeContractors(tables, suggestion);
   const onlyContractor = contractors.length === 1 ? contractors[0] : undefined;
@@ -25,15 +30,4 @@ export function applySuggestion(
     fields: { title, translations, contractorId: onlyContractor?.id ?? null },
     candidates: onlyContractor ? [] : contractors,
   };
-}
-
-/** A catalogue title that was typed in full is not picked: it has no translations yet. */
-export function findPickedSuggestion(
-  suggestions: TitleSuggestion[],
-  { title, translations }: Pick<DefectFormValues, 'title' | 'translations'>,
-): TitleSuggestion | undefined {
-  return suggestions.find(
-    (suggestion) =>
-      suggestion.title === title && (translations !== null || suggestion.translations === null),
-  );
 }

@@ -24,7 +24,7 @@ export interface ProjectValues extends Pick<
 
 /** `projects` start with the latest. A project that `user` only joined may be another firm's. */
 export function findPreviousProject(projects: Project[], user: User): Project | undefined {
-  return projects.find((project) => isProjectOwner(project, user)) ?? projects[0];
+  return projects.find((project) => isProjectOwner(project, user));
 }
 
 export function buildNewProjectValues(

@@ -37,14 +37,20 @@ it('starts with the most frequent defects without a room', () => {
   expect(rankTitles().slice(0, 2)).toEqual(['Retouche de peinture', 'Fissure dans l’enduit']);
 });
 
-it('puts first a title that was used in the same kind of room', () => {
-  createDefects('Bad 2', 'Porte-linge de travers');
+it('puts first a title that was used twice in the same kind of room', () => {
+  createDefects('Bad 2', 'Porte-linge de travers', 2);
 
   expect(rankTitles('Salle de bains')[0]).toBe('Porte-linge de travers');
 });
 
+it('lists a one-off title after the most usual defects of the room', () => {
+  createDefects('Bad 2', 'Porte-linge de travers');
+
+  expect(rankTitles('Salle de bains').indexOf('Porte-linge de travers')).toBe(5);
+});
+
 it('treats rooms with the same unknown name as one kind', () => {
-  createDefects('Sauna 1', 'Banc fendu');
+  createDefects('Sauna 1', 'Banc fendu', 2);
 
   expect(rankTitles('Sauna 2')[0]).toBe('Banc fendu');
 });
@@ -57,8 +63,8 @@ it('sorts the titles of a kind of room by their use count', () => {
 });
 
 it('puts the later of two equally used titles first', () => {
-  createDefects('Séjour', 'Premier');
-  createDefects('Séjour', 'Second');
+  createDefects('Séjour', 'Premier', 2);
+  createDefects('Séjour', 'Second', 2);
 
   expect(rankTitles('Séjour').slice(0, 2)).toEqual(['Second', 'Premier']);
 });

@@ -76,8 +76,8 @@ function collectRoomIds(tables: ProjectTables, roomKind: string | undefined): Se
 }
 
 function computeScore({ usualIndex, defects }: Candidate, roomIds: Set<string>): number {
-  // 1 for each use in this kind of room.
-  const roomUseScore = defects.filter(({ roomId }) => roomIds.has(roomId)).length;
+  // 0.5 for each use in this kind of room, so that a one-off title displaces no frequent one.
+  const roomUseScore = 0.5 * defects.filter(({ roomId }) => roomIds.has(roomId)).length;
   // At most 1, and above 0.5 for the first LEADING_COUNT.
   const usualScore = usualIndex === -1 ? 0 : LEADING_COUNT / (LEADING_COUNT + usualIndex);
   // Approaches 0.5 with use anywhere in the project.

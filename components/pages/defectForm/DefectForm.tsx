@@ -36,7 +36,10 @@ interface DefectFormProps {
   /** The defect to edit. Once it is deleted, the form saves a new one. */
   defectId: string | undefined;
   pickerResult: PositionPickerResult | undefined;
-  /** Adds "Save and next", and receives the location of the saved defect. */
+  /**
+   * Adds "Save and next", and receives the location of the saved defect. Omitted when the defect
+   * screen opened the form.
+   */
   onNext?(unitId: string | undefined, roomId: string | undefined): void;
 }
 
@@ -55,13 +58,23 @@ export function DefectForm({
   const navigation = useStackNavigation();
   const defect = findRecord(tables.defect, defectId);
   const isDeleted = defectId !== undefined && !defect;
-  const { form, setFields, updatePhotos } = useDefectForm(context, initialValues, defect);
+  const { form, savedDefectId, setFields, updatePhotos } = useDefectForm(
+    context,
+    initialValues,
+    defect,
+  );
   const tasks = usePendingTasks();
   const [hasCameraChips, setHasCameraChips] = useState(false);
   const { values } = form;
   const location = resolveLocation(tables, values, context.floor);
   const { floor, unit, room } = location;
   const titlePicker = useTitlePicker(tables, room, values, setFields);
+
+  /** Returns to the defect screen, which may have shown another defect than the one now saved. */
+  function showSavedDefect(): void {
+    if (savedDefectId)
+      navigation.popTo('Defect', { projectId: project.id, defectId: savedDefectId });
+  }
 
   function renderCameraChips(closeCamera: () => void): ReactElement {
     return (
@@ -86,8 +99,7 @@ export function DefectForm({
       tasks={tasks}
       isReadOnly={isReadOnly}
       saveLabel={isDeleted ? t('defectForm.deleted.save') : undefined}
-      // Also leaves the deleted defect's screen, which opened the form.
-      onSaved={isDeleted ? () => navigation.pop(2) : undefined}
+      onSaved={onNext ? undefined : showSavedDefect}
       nextAction={
         onNext && {
           label: t('defectForm.saveAndNext'),

@@ -179,6 +179,17 @@ describe('suggested title', () => {
     expect(findNewDefect()).toMatchObject({ title: 'Fissure', translations: null });
   });
 
+  it('keeps its translations when it is edited back', async () => {
+    const { user, fillRequiredFields, saveForm, findNewDefect } = await openAfterDefect();
+    await user.press(screen.getByRole('radio', { name: translations.fr }));
+    await fillRequiredFields();
+    await user.paste(screen.getByLabelText('Titre'), translations.fr);
+
+    await saveForm();
+
+    expect(findNewDefect()).toMatchObject({ translations });
+  });
+
   it('reports that its contractor was deleted meanwhile', async () => {
     const { user, store, contractor } = await openAfterDefect();
     await user.press(screen.getByRole('radio', { name: translations.fr }));
@@ -259,6 +270,15 @@ describe('saved defect', () => {
     await waitFor(() =>
       expect(Object.values(getTables().defect)).toMatchObject([{ severity: 'major' }]),
     );
+  });
+
+  it('leads to the new defect once it is recorded again', async () => {
+    const { fillRequiredFields, saveForm } = await openSavedDefect('sourceDefectId');
+    await fillRequiredFields();
+
+    await saveForm();
+
+    expect(screen.getByRole('heading', { name: /^Défaut n°\s2\*$/ })).toBeVisible();
   });
 
   it('refers to its number when it is recorded again', async () => {

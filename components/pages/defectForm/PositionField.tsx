@@ -1,6 +1,8 @@
 import { type ReactElement, useEffect, useEffectEvent } from 'react';
+import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 
+import { Banner } from '@/components/common/Banner';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { PositionCard } from '@/components/pages/defects/PositionCard';
 import { PositionPrompt } from '@/components/pages/defects/PositionPrompt';
@@ -24,6 +26,7 @@ export function PositionField({
   onChange,
 }: PositionFieldProps): ReactElement {
   const { id: floorId, projectId } = floor;
+  const { t } = useTranslation();
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
 
@@ -40,8 +43,15 @@ export function PositionField({
     navigation.navigate('PositionPicker', { projectId, floorId, unitId: unit?.id, position });
   }
 
-  if (!position || !findDisplayedPosition(tables, position)) {
+  const displayedPosition = position && findDisplayedPosition(tables, position);
+  if (!displayedPosition) {
     return <PositionPrompt projectId={projectId} onPress={openPicker} />;
   }
-  return <PositionCard projectId={projectId} position={position} onPress={openPicker} />;
+  const isOnOtherFloor = unit?.kind === 'apartment' && displayedPosition.floor.id !== floorId;
+  return (
+    <>
+      <PositionCard projectId={projectId} position={position} onPress={openPicker} />
+      {isOnOtherFloor && <Banner tone="warning" icon="info" message={t('defectForm.otherFloor')} />}
+    </>
+  );
 }

@@ -1,5 +1,5 @@
 import { useFormik } from 'formik';
-import { useLayoutEffect, useRef } from 'react';
+import { useLayoutEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import type { Form } from '@/components/common/forms';
@@ -22,6 +22,7 @@ export type SetDefectFields = (fields: Partial<DefectFormValues>) => void;
 
 interface DefectFormState {
   form: Form<DefectFormValues>;
+  savedDefectId: string | null;
   setFields: SetDefectFields;
   updatePhotos(getPhotos: (currentPhotos: DraftPhoto[]) => DraftPhoto[]): void;
 }
@@ -40,6 +41,7 @@ export function useDefectForm(
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
+  const [savedDefectId, setSavedDefectId] = useState<string | null>(null);
 
   // Edits compare with `form.initialValues`, which a restored draft replaces.
   const form: Form<DefectFormValues> = useFormik({
@@ -54,8 +56,9 @@ export function useDefectForm(
         : buildDefectCreation({ ...context, floor }, draft, language);
       await dispatch(saveFormChanges(changes, listPhotoFiles(project.id, listAddedPhotos(edit))));
 
-      const number = formatDefectNumber(editedDefect ?? getCreatedDefect(changes));
-      showToast('success', t('defectForm.saved', { number }));
+      const defect = editedDefect ?? getCreatedDefect(changes);
+      setSavedDefectId(defect.id);
+      showToast('success', t('defectForm.saved', { number: formatDefectNumber(defect) }));
     },
   });
 
@@ -76,5 +79,5 @@ export function useDefectForm(
     void form.setFieldValue('photos', photosRef.current);
   }
 
-  return { form, setFields, updatePhotos };
+  return { form, savedDefectId, setFields, updatePhotos };
 }

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { isConfirmed } from '@/domain/changes';
 import {
   findLastOwnDefect,
   getNewDefectValues,
@@ -10,10 +11,11 @@ import {
   type RequestedLocation,
 } from '@/domain/defectDefaults';
 import { type DefectFormValues, getDefectValues } from '@/domain/defectEditing';
-import { formatDefectNumber } from '@/domain/defects';
 import { findRecord } from '@/domain/projectTables';
 import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
+import type { Defect } from '@/types/records';
+import { formatDate } from '@/utils/dates';
 
 interface InitialValuesState {
   /** Changes with each further defect, whose form must be mounted anew. */
@@ -30,9 +32,12 @@ export function useInitialValues(params: StackParams['DefectForm']): InitialValu
   const userId = useAppSelector(({ session }) => session.user?.id);
   const isPullIncomplete = useAppSelector(({ sync }) => sync.values.hasMore);
 
+  function findLastDefect(): Defect | undefined {
+    return findLastOwnDefect(tables, userId, { isPullIncomplete });
+  }
+
   function getEmptyValues(location: RequestedLocation): DefectFormValues {
-    const lastDefect = findLastOwnDefect(tables, userId, { isPullIncomplete });
-    return getNewDefectValues(tables, location, lastDefect, new Date());
+    return getNewDefectValues(tables, location, findLastDefect(), new Date());
   }
 
   function getRouteValues(): DefectFormValues {
@@ -40,8 +45,11 @@ export function useInitialValues(params: StackParams['DefectForm']): InitialValu
     if (!defect) return getEmptyValues(params);
     const values = getDefectValues(tables, defect, language);
     if (params.defectId) return values;
-    const description = t('defectForm.recurrence', { number: formatDefectNumber(defect) });
-    return getRecurrenceValues(values, description, new Date());
+    // A provisional number can go to another defect.
+    const reference = isConfirmed(defect)
+      ? t('defectForm.recurrence', { number: defect.number })
+      : t('defectForm.recurrenceByDate', { date: formatDate(defect.createdAt) });
+    return getRecurrenceValues(values, reference, findLastDefect(), new Date());
   }
 
   const [state, setState] = useState(() => ({ formKey: 0, initialValues: getRouteValues() }));

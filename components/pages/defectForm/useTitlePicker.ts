@@ -5,7 +5,7 @@ import type { SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import type { DefectFormValues } from '@/domain/defectEditing';
-import { applySuggestion, findPickedSuggestion } from '@/domain/defectSuggestion';
+import { applySuggestion } from '@/domain/defectSuggestion';
 import { rankTitleSuggestions, type TitleSuggestion } from '@/domain/titleSuggestions';
 import type { Contractor, ProjectTables, Room } from '@/types/records';
 
@@ -44,7 +44,8 @@ export function useTitlePicker(
 
   function typeTitle(title: string): void {
     setQuery(title);
-    setFields({ title, translations: null });
+    const suggestion = suggestions.find((candidate) => candidate.title === title.trim());
+    setFields({ title, translations: suggestion?.translations ?? null });
   }
 
   function pickSuggestion(suggestion: TitleSuggestion): void {
@@ -57,7 +58,7 @@ export function useTitlePicker(
 
   return {
     suggestions,
-    pickedSuggestion: findPickedSuggestion(suggestions, values),
+    pickedSuggestion: suggestions.find(({ title }) => title === values.title),
     query,
     typeTitle,
     pickSuggestion,

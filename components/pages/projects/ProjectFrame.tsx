@@ -2,6 +2,7 @@ import type { PropsWithChildren, ReactElement } from 'react';
 
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
+import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { SyncButton } from '@/components/layout/SyncBadge';
 import { SyncBanner } from '@/components/layout/SyncBanner';
 import { useProjectTables } from '@/services/redux/hooks';
@@ -28,6 +29,7 @@ export function ProjectFrame({
     <Screen header={header} hasBottomInset={false}>
       <SyncBanner projectId={projectId} />
       {children}
+      <ScreenTapGuard />
     </Screen>
   );
 }

@@ -32,8 +32,25 @@ class PhotoRules(EntityRules[Photo]):
 
     def delete_row(self, row: Photo) -> None:
         check_not_fix_photo(row)
+        self._check_not_last_original(row)
         super().delete_row(row)
         self._record_change(row, FieldChange(field="photo", old_value=str(row.id), new_value=None))
+
+    def _check_not_last_original(self, photo: Photo) -> None:
+        """Two offline devices can each remove the photo that the other one keeps."""
+        if photo.role != PhotoRole.INITIAL:
+            return
+        query = select(Photo.id).where(
+            Photo.defect_id == photo.defect_id,
+            Photo.role == PhotoRole.INITIAL,
+            Photo.id != photo.id,
+            col(Photo.deleted_at).is_(None),
+        )
+        if self.transaction.session.exec(query).first() is None:
+            raise ApiError(
+                ErrorCode.RECORD_IN_USE,
+                f"photo {photo.id} is the last one with role initial of defect {photo.defect_id}",
+            )
 
     def _record_change(self, photo: Photo, change: FieldChange) -> None:
         if photo.role != PhotoRole.INITIAL:

@@ -60,9 +60,12 @@ def test_card_loads_its_photo_lazily(link, client):
 
 
 def test_card_omits_deleted_photo(link, project):
-    project.push_deletion("photo", link.create_photo(link.create_defect())["id"])
+    defect = link.create_defect()
+    link.create_photo(defect)
 
-    assert link.get_page().article.img is None
+    project.push_deletion("photo", link.create_photo(defect)["id"])
+
+    assert len(link.get_page().article.find_all("img")) == 1
 
 
 def test_card_says_that_a_photo_is_not_uploaded_yet(link, project):

@@ -67,7 +67,15 @@ def test_history_records_a_photo_added_later(project, defect):
     ]
 
 
+def test_last_original_photo_cannot_be_removed(project, defect):
+    photos = [project.create_record("photo", defectId=defect["id"]) for _ in range(2)]
+    project.push_deletion("photo", photos[0]["id"])
+
+    assert project.push_deletion("photo", photos[1]["id"])["errorCode"] == "record_in_use"
+
+
 def test_history_records_a_removed_photo(project, defect):
+    project.create_record("photo", defectId=defect["id"])
     photo = project.create_record("photo", defectId=defect["id"])
 
     project.push_deletion("photo", photo["id"])

@@ -71,11 +71,19 @@ describe('the CFC hierarchy', () => {
     expect(proposeForEntry(scratchedGlass)).toEqual([contractor]);
   });
 
-  it('prefers the closest code', () => {
-    createContractor('250');
+  it('proposes all firms that cover the code, the closest first', () => {
+    const plumber = createContractor('250');
     const specialist = createContractor('254');
 
-    expect(proposeForEntry(leakingTrap)).toEqual([specialist]);
+    expect(proposeForEntry(leakingTrap)).toEqual([specialist, plumber]);
+  });
+
+  it('remembers the choice of the wider code', () => {
+    const plumber = createContractor('250');
+    createContractor('254');
+    createDefect(leakingTrap.fr, plumber);
+
+    expect(proposeForEntry(leakingTrap)).toEqual([plumber]);
   });
 
   it('prefers the first code of the entry', () => {

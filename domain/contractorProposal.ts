@@ -67,5 +67,5 @@ export function proposeContractors(
     const entry = findCatalogueDefect(otherTitle);
     return entry !== undefined && findTrade(entry.cfcCodes)?.cfcPath === trade.cfcPath;
   });
-  return lastContractor ? [lastContractor] : trade.closestContractors;
+  return lastContractor ? [lastContractor] : trade.contractors;
 }

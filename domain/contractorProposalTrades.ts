@@ -3,9 +3,8 @@ import type { Contractor } from '@/types/records';
 export interface Trade {
   /** The level of the CFC hierarchy at which the project awarded this trade. */
   cfcPath: string;
+  /** The one whose code is closest to the defect's comes first. */
   contractors: Contractor[];
-  /** Those of `contractors` whose code is closest to the defect's. */
-  closestContractors: Contractor[];
 }
 
 interface ContractorCode {
@@ -37,10 +36,6 @@ function getDistance(contractorPath: string, defectPath: string): number {
   return Infinity;
 }
 
-function listUniqueContractors(codes: ContractorCode[]): Contractor[] {
-  return [...new Set(codes.map(({ contractor }) => contractor))];
-}
-
 function findFirstTrade(codes: ContractorCode[], defectPaths: string[]): Trade | undefined {
   for (const defectPath of defectPaths) {
     const matches = codes
@@ -51,10 +46,7 @@ function findFirstTrade(codes: ContractorCode[], defectPaths: string[]): Trade |
     if (!closestMatch) continue;
     return {
       cfcPath: closestMatch.cfcPath.slice(0, defectPath.length),
-      contractors: listUniqueContractors(matches),
-      closestContractors: listUniqueContractors(
-        matches.filter(({ distance }) => distance === closestMatch.distance),
-      ),
+      contractors: [...new Set(matches.map(({ contractor }) => contractor))],
     };
   }
   return undefined;

@@ -5,9 +5,8 @@ import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
-import { IconButton } from '@/components/common/IconButton';
-import { InlineInput } from '@/components/common/InlineInput';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
+import { SearchInput } from '@/components/common/SearchInput';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
@@ -55,24 +54,11 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
     );
   }
 
-  const clearButton = (
-    <View style={styles.clearButton}>
-      <IconButton icon="close" label={t('contractors.search.clear')} onPress={() => setQuery('')} />
-    </View>
-  );
   return (
     <>
       {(contractorCount >= MIN_SEARCHABLE_COUNT || query !== '') && (
         <View style={styles.search}>
-          <InlineInput
-            icon="search"
-            label={t('contractors.search.label')}
-            value={query}
-            onChangeText={setQuery}
-            autoCorrect={false}
-            returnKeyType="search"
-            trailing={query ? clearButton : null}
-          />
+          <SearchInput label={t('contractors.search.label')} query={query} onChange={setQuery} />
         </View>
       )}
       {contractors.length === 0 ? (
@@ -98,5 +84,4 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
 const styles = StyleSheet.create({
   emptyActions: { alignItems: 'center', gap: SPACING.sm },
   search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.xs },
-  clearButton: { marginRight: -SPACING.md },
 });

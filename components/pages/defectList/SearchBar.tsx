@@ -3,8 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/common/IconButton';
-import { InlineInput } from '@/components/common/InlineInput';
 import { OptionSheet } from '@/components/common/OptionSheet';
+import { SearchInput } from '@/components/common/SearchInput';
 import { useSheet } from '@/components/common/useSheet';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { SORT_KEYS } from '@/domain/defectSorting';
@@ -23,29 +23,12 @@ export function SearchBar({ list }: { list: DefectListState }): ReactElement {
   return (
     <View style={styles.bar}>
       <View style={styles.field}>
-        <InlineInput
-          role="searchbox"
-          icon="search"
+        <SearchInput
           label={t('defectList.search.label')}
-          value={list.query}
+          query={list.query}
           maxLength={MAX_QUERY_LENGTH}
-          autoCapitalize="none"
-          autoCorrect={false}
-          returnKeyType="search"
           onFocus={list.prepareSearch}
-          onChangeText={list.setQuery}
-          trailing={
-            list.query !== '' && (
-              <View style={styles.clearButton}>
-                <IconButton
-                  icon="closeCircle"
-                  color="secondaryText"
-                  label={t('defectList.search.clear')}
-                  onPress={() => list.setQuery('')}
-                />
-              </View>
-            )
-          }
+          onChange={list.setQuery}
         />
       </View>
       <View style={[styles.sortButton, !hasDefaultOrder && styles.activeSortButton]}>
@@ -75,7 +58,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACING.lg,
   },
   field: { flex: 1 },
-  clearButton: { marginHorizontal: -SPACING.md },
   sortButton: {
     justifyContent: 'center',
     paddingHorizontal: 2,

@@ -3,10 +3,9 @@ import { type ReactElement, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
-import { InlineInput } from '@/components/common/InlineInput';
+import { SearchInput } from '@/components/common/SearchInput';
 import { SPACING } from '@/constants/theme';
 import type { Project } from '@/types/records';
 import { matchesQuery } from '@/utils/text';
@@ -30,14 +29,7 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
   return (
     <>
       <View style={styles.search}>
-        <InlineInput
-          icon="search"
-          label={t('projects.search')}
-          value={query}
-          onChangeText={changeQuery}
-          autoCorrect={false}
-          returnKeyType="search"
-        />
+        <SearchInput label={t('projects.search')} query={query} onChange={changeQuery} />
       </View>
       {matchingProjects.length === 0 ? (
         <EmptyState
@@ -45,14 +37,7 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
           title={t('projects.noResult.title')}
           message={t('projects.noResult.message')}
         >
-          <View style={styles.actions}>
-            <Button
-              label={t('projects.noResult.action')}
-              variant="secondary"
-              onPress={() => changeQuery('')}
-            />
-            <DeletedProjectsLink />
-          </View>
+          <DeletedProjectsLink />
         </EmptyState>
       ) : (
         <FlashList
@@ -74,6 +59,5 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
 
 const styles = StyleSheet.create({
   search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
-  actions: { gap: SPACING.sm },
   list: { paddingBottom: FLOATING_BUTTON_INSET },
 });

@@ -1,6 +1,6 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { applySuggestion } from './defectSuggestion';
+import { applySuggestion, findPickedSuggestion } from './defectSuggestion';
 
 const SUGGESTION = {
   title: 'Coulure',
@@ -59,5 +59,17 @@ describe('applySuggestion', () => {
       fields: TITLE_FIELDS,
       candidates: [],
     });
+  });
+});
+
+describe('findPickedSuggestion', () => {
+  it('finds the suggestion whose title and translations the form has', () => {
+    expect(findPickedSuggestion([SUGGESTION], TITLE_FIELDS)).toBe(SUGGESTION);
+  });
+
+  it('ignores a translated suggestion whose title was typed', () => {
+    const typedFields = { ...TITLE_FIELDS, translations: null };
+
+    expect(findPickedSuggestion([SUGGESTION], typedFields)).toBeUndefined();
   });
 });

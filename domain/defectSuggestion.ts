@@ -31,3 +31,14 @@ export function applySuggestion(
     candidates: onlyContractor ? [] : contractors,
   };
 }
+
+/** A catalogue title that was typed in full is not picked: it has no translations yet. */
+export function findPickedSuggestion(
+  suggestions: TitleSuggestion[],
+  { title, translations }: Pick<DefectFormValues, 'title' | 'translations'>,
+): TitleSuggestion | undefined {
+  return suggestions.find(
+    (suggestion) =>
+      suggestion.title === title && (translations !== null || suggestion.translations === null),
+  );
+}

@@ -5,7 +5,7 @@ import type { SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import type { DefectFormValues } from '@/domain/defectEditing';
-import { applySuggestion } from '@/domain/defectSuggestion';
+import { applySuggestion, findPickedSuggestion } from '@/domain/defectSuggestion';
 import { rankTitleSuggestions, type TitleSuggestion } from '@/domain/titleSuggestions';
 import type { Contractor, ProjectTables, Room } from '@/types/records';
 
@@ -34,6 +34,7 @@ export function useTitlePicker(
 ): TitlePicker {
   const language = useLanguage();
   const [query, setQuery] = useState('');
+  const [lastPick, setLastPick] = useState<TitleSuggestion>();
   const [titleSheet, openTitleSheet] = useSheet();
   const [candidateSheet, openCandidateSheet] = useSheet();
   const [candidateContractors, setCandidateContractors] = useState<Contractor[]>([]);
@@ -44,21 +45,22 @@ export function useTitlePicker(
 
   function typeTitle(title: string): void {
     setQuery(title);
-    const suggestion = suggestions.find((candidate) => candidate.title === title.trim());
-    setFields({ title, translations: suggestion?.translations ?? null });
+    const isPickedTitle = lastPick?.title === title.trim();
+    setFields({ title, translations: isPickedTitle ? lastPick.translations : null });
   }
 
   function pickSuggestion(suggestion: TitleSuggestion): void {
     Keyboard.dismiss();
     const { fields, candidates } = applySuggestion(tables, values, suggestion);
     setFields(fields);
+    setLastPick(suggestion);
     setCandidateContractors(candidates);
     if (candidates.length > 0) openCandidateSheet();
   }
 
   return {
     suggestions,
-    pickedSuggestion: suggestions.find(({ title }) => title === values.title),
+    pickedSuggestion: findPickedSuggestion(suggestions, values),
     query,
     typeTitle,
     pickSuggestion,

@@ -34,7 +34,7 @@ export function useTitlePicker(
 ): TitlePicker {
   const language = useLanguage();
   const [query, setQuery] = useState('');
-  const [lastPick, setLastPick] = useState<TitleSuggestion>();
+  const [lastSuggestion, setLastSuggestion] = useState<TitleSuggestion>();
   const [titleSheet, openTitleSheet] = useSheet();
   const [candidateSheet, openCandidateSheet] = useSheet();
   const [candidateContractors, setCandidateContractors] = useState<Contractor[]>([]);
@@ -45,15 +45,15 @@ export function useTitlePicker(
 
   function typeTitle(title: string): void {
     setQuery(title);
-    const isPickedTitle = lastPick?.title === title.trim();
-    setFields({ title, translations: isPickedTitle ? lastPick.translations : null });
+    const isPickedTitle = lastSuggestion?.title === title.trim();
+    setFields({ title, translations: isPickedTitle ? lastSuggestion.translations : null });
   }
 
   function pickSuggestion(suggestion: TitleSuggestion): void {
     Keyboard.dismiss();
     const { fields, candidates } = applySuggestion(tables, values, suggestion);
     setFields(fields);
-    setLastPick(suggestion);
+    setLastSuggestion(suggestion);
     setCandidateContractors(candidates);
     if (candidates.length > 0) openCandidateSheet();
   }

@@ -4,8 +4,6 @@ import type { Point } from './planGeometry';
 import { getBounds } from './planGeometry';
 import { buildStrokePath, MIN_POINT_DISTANCE, type Stroke, type StrokeLimits } from './strokes';
 
-export type { Stroke };
-
 /** The view box of every stored signature. A signature box has the same aspect ratio. */
 export const SIGNATURE_SIZE: Size = { width: 300, height: 100 };
 export const SIGNATURE_STROKE_WIDTH = 1.8;

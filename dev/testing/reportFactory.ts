@@ -1,4 +1,4 @@
-import type { Stroke } from '@/domain/signatures';
+import type { Stroke } from '@/domain/strokes';
 import type { Schemas } from '@/types/api';
 import type { EntityRecord, Report } from '@/types/records';
 

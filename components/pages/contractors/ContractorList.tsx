@@ -3,6 +3,7 @@ import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { DividedSegment } from '@/components/common/DividedSegment';
 import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -15,7 +16,6 @@ import { groupBy } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
 
 import { ContractorRow } from './ContractorRow';
-import { DividedSegment } from './DividedSegment';
 
 interface ContractorListProps {
   projectId: string;

@@ -1,12 +1,13 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { memo, type ReactElement, useEffect, useRef } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
+import { Keyboard, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useAdapters } from '@/components/common/adaptersContext';
+import { DividedSegment } from '@/components/common/DividedSegment';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectSummary } from '@/components/pages/defects/DefectRow';
-import { COLORS, RADII, SPACING } from '@/constants/theme';
+import { COLORS, SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
 
 import type { DefectListState } from './useDefectList';
@@ -94,35 +95,23 @@ const Row = memo(function Row({
   }
 
   return (
-    <View
-      style={[
-        styles.row,
-        isFirst && styles.firstRow,
-        isLast && styles.lastRow,
-        isSelected && styles.selectedRow,
-      ]}
+    <DividedSegment
+      isFirst={isFirst}
+      isLast={isLast}
+      style={[styles.row, isSelected && styles.selectedRow]}
     >
-      <View style={!isFirst && styles.divided}>
-        <DefectSummary
-          details={details}
-          showsLocation
-          isSelected={isSelected}
-          onPress={handlePress}
-          onLongPress={onToggle && handleLongPress}
-        />
-      </View>
-    </View>
+      <DefectSummary
+        details={details}
+        showsLocation
+        isSelected={isSelected}
+        onPress={handlePress}
+        onLongPress={onToggle && handleLongPress}
+      />
+    </DividedSegment>
   );
 });
 
 const styles = StyleSheet.create({
-  row: {
-    marginHorizontal: SPACING.lg,
-    paddingHorizontal: SPACING.md,
-    backgroundColor: COLORS.surface,
-  },
-  firstRow: { borderTopLeftRadius: RADII.card, borderTopRightRadius: RADII.card },
-  lastRow: { borderBottomLeftRadius: RADII.card, borderBottomRightRadius: RADII.card },
+  row: { marginBottom: 0, paddingHorizontal: SPACING.md },
   selectedRow: { backgroundColor: COLORS.primaryTag },
-  divided: { borderTopWidth: 1, borderTopColor: COLORS.divider },
 });

@@ -1,8 +1,7 @@
-import { useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { showErrorToast } from '@/components/common/errorMessages';
 import { showToast } from '@/components/common/toast';
+import { useLeavingAction } from '@/components/layout/useLeavingAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { deleteProject } from '@/services/redux/thunks/projects';
@@ -12,18 +11,11 @@ export function useProjectDeletion(projectId: string): () => void {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
-  const [isRequested, setIsRequested] = useState(false);
 
-  const runDeletion = useEffectEvent(async () => {
+  return useLeavingAction(async () => {
     // Navigating first keeps the project's screens from announcing a missing project.
     navigation.popToTop();
     await dispatch(deleteProject(projectId));
     showToast('success', t('projects.deletion.done'));
   });
-  // In an effect, so that DiscardGuard has seen a form's reset before the screen is removed.
-  useEffect(() => {
-    if (isRequested) runDeletion().catch(showErrorToast);
-  }, [isRequested]);
-
-  return () => setIsRequested(true);
 }

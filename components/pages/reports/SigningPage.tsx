@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { EmptyState } from '@/components/common/EmptyState';
 import { IconButton } from '@/components/common/IconButton';
+import { LoadingState } from '@/components/common/LoadingState';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useFileUri } from '@/components/common/useFileUri';
 import { useSheet } from '@/components/common/useSheet';
@@ -10,7 +11,6 @@ import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { useOpenPdfDocument } from '@/components/layout/PdfDocumentProvider';
 import { Screen } from '@/components/layout/Screen';
-import { LoadingState } from '@/components/pages/plans/LoadingState';
 import {
   PreviewPageList,
   type PreviewPageListHandle,

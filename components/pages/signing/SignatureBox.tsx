@@ -3,14 +3,13 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import Svg from 'react-native-svg';
 
+import { StrokePath } from '@/components/common/StrokePath';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { COLORS } from '@/constants/theme';
 import type { Rectangle } from '@/domain/planGeometry';
 import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/domain/signatures';
 import type { Signatory } from '@/types/records';
-
-import { SignaturePath } from './SignaturePath';
 
 const STATUS_KEYS = {
   pending: 'reports.signing.unsigned',
@@ -57,7 +56,8 @@ export function SignatureBox({
     >
       {signatureSvg ? (
         <Svg {...size} viewBox={`0 0 ${SIGNATURE_SIZE.width} ${SIGNATURE_SIZE.height}`}>
-          <SignaturePath
+          <StrokePath
+            color={COLORS.primary}
             path={getSignaturePath(signatureSvg)}
             strokeWidth={SIGNATURE_STROKE_WIDTH}
           />

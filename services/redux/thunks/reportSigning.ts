@@ -1,7 +1,8 @@
 import { buildChange, buildUpdate } from '@/domain/changes';
 import { hasSignature } from '@/domain/reportReadiness';
 import { getPdfFile } from '@/domain/reports';
-import { buildSignatureSvg, type Stroke } from '@/domain/signatures';
+import { buildSignatureSvg } from '@/domain/signatures';
+import type { Stroke } from '@/domain/strokes';
 import type { Report, Signatory } from '@/types/records';
 
 import type { Services } from '../services';

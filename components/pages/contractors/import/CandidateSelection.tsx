@@ -6,6 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
+import { DividedSegment } from '@/components/common/DividedSegment';
 import { absorbDoubleTap } from '@/components/common/doubleTap';
 import { LinkButton } from '@/components/common/LinkButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
@@ -21,7 +22,6 @@ import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redu
 import { saveChanges } from '@/services/redux/thunks/records';
 import { toggleItem } from '@/utils/collections';
 
-import { DividedSegment } from '../DividedSegment';
 import { CandidateRow } from './CandidateRow';
 import { getListTitle, getSubmitLabel, getSuccessMessage } from './selectionLabels';
 

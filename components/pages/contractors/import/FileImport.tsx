@@ -5,9 +5,9 @@ import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { IconButton } from '@/components/common/IconButton';
+import { LoadingState } from '@/components/common/LoadingState';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
-import { LoadingState } from '@/components/pages/plans/LoadingState';
 import { describeRefusal } from '@/services/contractors/importMessages';
 import type { ProjectParams } from '@/types/navigation';
 

@@ -13,6 +13,7 @@ import { GestureDetector } from 'react-native-gesture-handler';
 import Svg from 'react-native-svg';
 import { scheduleOnUI } from 'react-native-worklets';
 
+import { LoadingState } from '@/components/common/LoadingState';
 import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import type { PlanPage } from '@/domain/plans';
@@ -33,7 +34,6 @@ import { Layer } from './Layer';
 import { animateTransform, cancelAnimations, writeTransform } from './sharedTransform';
 import { type PlanInteractions, usePlanGesture } from './usePlanGesture';
 import { useViewTransform } from './useViewTransform';
-import { LoadingState } from '../LoadingState';
 import { RegionBitmap } from '../rendering/RegionBitmap';
 
 const BASE_LAYER_PIXELS = 2048;

@@ -4,12 +4,12 @@ import { type LayoutChangeEvent, StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
+import { LoadingState } from '@/components/common/LoadingState';
 import { useFileUri } from '@/components/common/useFileUri';
 import { getPlanFile } from '@/domain/plans';
 import type { Size } from '@/utils/size';
 
 import { PlanCanvas, type PlanCanvasProps } from './PlanCanvas';
-import { LoadingState } from '../LoadingState';
 
 type PlanViewportProps = Omit<PlanCanvasProps, 'viewport' | 'onError'>;
 

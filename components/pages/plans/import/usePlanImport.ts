@@ -6,6 +6,7 @@ import useLatestCallback from 'use-latest-callback';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { useCancellation } from '@/components/common/useCancellation';
 import type { PageAssignment } from '@/domain/planAssignments';
 import type { RevisionDecision } from '@/domain/planRevisions';
 import { findCurrentPlan } from '@/domain/plans';
@@ -20,7 +21,6 @@ import {
 } from '@/services/redux/thunks/planImport';
 import type { Plan } from '@/types/records';
 
-import { useCancellation } from './useCancellation';
 import type { RevisionReviewProps } from '../revision/DecisionStep';
 
 interface Review {

@@ -2,14 +2,13 @@ import { useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { useCancellation } from '@/components/common/useCancellation';
 import { ImportCancelledError, PdfRefusalError, type RefusalReason } from '@/services/plans/errors';
 import {
   openSourceDocument,
   readSourceFile,
   type SourceDocument,
 } from '@/services/plans/sourceDocument';
-
-import { useCancellation } from './useCancellation';
 
 type PlanSourceState =
   | { status: 'empty'; fileName?: undefined }

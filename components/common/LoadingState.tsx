@@ -1,8 +1,9 @@
 import type { ReactElement } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
-import { Text } from '@/components/common/Text';
 import { COLORS, SPACING } from '@/constants/theme';
+
+import { Text } from './Text';
 
 /** Covers its parent. */
 export function LoadingState({ message }: { message: string }): ReactElement {

@@ -14,6 +14,7 @@ export function createEmptyTables(): ProjectTables {
     defect_event: {},
     photo: {},
     fix_report: {},
+    defect_notice: {},
     report: {},
     signatory: {},
   };

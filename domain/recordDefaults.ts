@@ -59,6 +59,8 @@ export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } =
     reinspectionNote: '',
     reviewedFixReportId: null,
     closureReason: null,
+    disputeReply: '',
+    answeredDisputeId: null,
     number: 1,
     status: 'open',
     isDisputed: false,

@@ -25,6 +25,7 @@ export type Annotation = RecordOf<'annotation'>;
 export type Defect = RecordOf<'defect'>;
 export type Photo = RecordOf<'photo'>;
 export type FixReport = RecordOf<'fix_report'>;
+export type DefectNotice = RecordOf<'defect_notice'>;
 export type Report = RecordOf<'report'>;
 export type Signatory = RecordOf<'signatory'>;
 

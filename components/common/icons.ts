@@ -1,9 +1,11 @@
 import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
 import AlertIcon from '@fluentui/svg-icons/icons/alert_24_regular.svg';
+import AlertOffIcon from '@fluentui/svg-icons/icons/alert_off_24_regular.svg';
 import ArrowAutofitWidthIcon from '@fluentui/svg-icons/icons/arrow_autofit_width_24_regular.svg';
 import ArrowDownIcon from '@fluentui/svg-icons/icons/arrow_down_24_regular.svg';
 import ArrowMoveIcon from '@fluentui/svg-icons/icons/arrow_move_24_regular.svg';
 import ArrowRepeatIcon from '@fluentui/svg-icons/icons/arrow_repeat_all_24_regular.svg';
+import ArrowReplyIcon from '@fluentui/svg-icons/icons/arrow_reply_24_regular.svg';
 import ArrowRightIcon from '@fluentui/svg-icons/icons/arrow_right_24_regular.svg';
 import ArrowSortIcon from '@fluentui/svg-icons/icons/arrow_sort_24_regular.svg';
 import ArrowSwapIcon from '@fluentui/svg-icons/icons/arrow_swap_24_regular.svg';
@@ -14,9 +16,11 @@ import ArrowUpRightIcon from '@fluentui/svg-icons/icons/arrow_up_right_24_regula
 import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
 import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
+import CallIcon from '@fluentui/svg-icons/icons/call_24_regular.svg';
 import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
 import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
 import CaretDownIcon from '@fluentui/svg-icons/icons/caret_down_24_filled.svg';
+import ChatIcon from '@fluentui/svg-icons/icons/chat_24_regular.svg';
 import CheckIcon from '@fluentui/svg-icons/icons/checkmark_12_filled.svg';
 import CheckCircleIcon from '@fluentui/svg-icons/icons/checkmark_circle_24_regular.svg';
 import ChevronDownIcon from '@fluentui/svg-icons/icons/chevron_down_24_regular.svg';
@@ -42,6 +46,7 @@ import DoorIcon from '@fluentui/svg-icons/icons/door_24_regular.svg';
 import EditIcon from '@fluentui/svg-icons/icons/edit_24_regular.svg';
 import EraserIcon from '@fluentui/svg-icons/icons/eraser_24_regular.svg';
 import ErrorIcon from '@fluentui/svg-icons/icons/error_circle_24_regular.svg';
+import EyeIcon from '@fluentui/svg-icons/icons/eye_24_regular.svg';
 import FilterIcon from '@fluentui/svg-icons/icons/filter_24_regular.svg';
 import FlagIcon from '@fluentui/svg-icons/icons/flag_24_regular.svg';
 import FlashlightIcon from '@fluentui/svg-icons/icons/flashlight_24_regular.svg';
@@ -54,9 +59,14 @@ import ImageOffIcon from '@fluentui/svg-icons/icons/image_off_24_regular.svg';
 import InfoIcon from '@fluentui/svg-icons/icons/info_24_regular.svg';
 import KeyIcon from '@fluentui/svg-icons/icons/key_24_regular.svg';
 import LayerIcon from '@fluentui/svg-icons/icons/layer_24_regular.svg';
+import LinkIcon from '@fluentui/svg-icons/icons/link_24_regular.svg';
+import LinkDismissIcon from '@fluentui/svg-icons/icons/link_dismiss_24_regular.svg';
 import LocationIcon from '@fluentui/svg-icons/icons/location_24_regular.svg';
 import LockIcon from '@fluentui/svg-icons/icons/lock_closed_24_regular.svg';
 import MailIcon from '@fluentui/svg-icons/icons/mail_24_regular.svg';
+import MailCheckmarkIcon from '@fluentui/svg-icons/icons/mail_checkmark_24_regular.svg';
+import MailClockIcon from '@fluentui/svg-icons/icons/mail_clock_24_regular.svg';
+import MailErrorIcon from '@fluentui/svg-icons/icons/mail_error_24_regular.svg';
 import MapFilledIcon from '@fluentui/svg-icons/icons/map_24_filled.svg';
 import MapIcon from '@fluentui/svg-icons/icons/map_24_regular.svg';
 import MoreIcon from '@fluentui/svg-icons/icons/more_vertical_24_regular.svg';
@@ -73,6 +83,7 @@ import PhoneCheckIcon from '@fluentui/svg-icons/icons/phone_checkmark_24_regular
 import PrintIcon from '@fluentui/svg-icons/icons/print_24_regular.svg';
 import RulerIcon from '@fluentui/svg-icons/icons/ruler_24_regular.svg';
 import SearchIcon from '@fluentui/svg-icons/icons/search_24_regular.svg';
+import SendIcon from '@fluentui/svg-icons/icons/send_24_regular.svg';
 import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
 import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
 import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
@@ -81,6 +92,7 @@ import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
 import TapIcon from '@fluentui/svg-icons/icons/tap_single_24_regular.svg';
 import ListIcon from '@fluentui/svg-icons/icons/text_bullet_list_ltr_24_regular.svg';
 import TextIcon from '@fluentui/svg-icons/icons/text_t_24_regular.svg';
+import ThumbLikeIcon from '@fluentui/svg-icons/icons/thumb_like_24_regular.svg';
 import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
 import WarningIcon from '@fluentui/svg-icons/icons/warning_24_regular.svg';
 import WrenchIcon from '@fluentui/svg-icons/icons/wrench_24_regular.svg';
@@ -89,10 +101,12 @@ import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
 export const ICONS = {
   add: AddIcon,
   alert: AlertIcon,
+  alertOff: AlertOffIcon,
   arrowAutofitWidth: ArrowAutofitWidthIcon,
   arrowDown: ArrowDownIcon,
   arrowMove: ArrowMoveIcon,
   arrowRepeat: ArrowRepeatIcon,
+  arrowReply: ArrowReplyIcon,
   arrowRight: ArrowRightIcon,
   arrowSort: ArrowSortIcon,
   arrowSwap: ArrowSwapIcon,
@@ -104,9 +118,11 @@ export const ICONS = {
   building: BuildingIcon,
   buildingFilled: BuildingFilledIcon,
   calendar: CalendarIcon,
+  call: CallIcon,
   camera: CameraIcon,
   cameraAdd: CameraAddIcon,
   caretDown: CaretDownIcon,
+  chat: ChatIcon,
   check: CheckIcon,
   checkCircle: CheckCircleIcon,
   chevronDown: ChevronDownIcon,
@@ -129,6 +145,7 @@ export const ICONS = {
   edit: EditIcon,
   eraser: EraserIcon,
   error: ErrorIcon,
+  eye: EyeIcon,
   filter: FilterIcon,
   flag: FlagIcon,
   flashlight: FlashlightIcon,
@@ -141,10 +158,15 @@ export const ICONS = {
   info: InfoIcon,
   key: KeyIcon,
   layer: LayerIcon,
+  link: LinkIcon,
+  linkDismiss: LinkDismissIcon,
   list: ListIcon,
   location: LocationIcon,
   lock: LockIcon,
   mail: MailIcon,
+  mailCheckmark: MailCheckmarkIcon,
+  mailClock: MailClockIcon,
+  mailError: MailErrorIcon,
   map: MapIcon,
   mapFilled: MapFilledIcon,
   more: MoreIcon,
@@ -163,13 +185,15 @@ export const ICONS = {
   reportFilled: ReportFilledIcon,
   ruler: RulerIcon,
   search: SearchIcon,
+  send: SendIcon,
   settings: SettingsIcon,
   share: ShareIcon,
-  signOut: SignOutIcon,
   signature: SignatureIcon,
+  signOut: SignOutIcon,
   subtract: SubtractIcon,
   tap: TapIcon,
   text: TextIcon,
+  thumbLike: ThumbLikeIcon,
   translate: TranslateIcon,
   warning: WarningIcon,
   wrench: WrenchIcon,

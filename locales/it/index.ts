@@ -2,12 +2,15 @@ import account from './account.json';
 import buildingEditor from './buildingEditor.json';
 import common from './common.json';
 import contractorImport from './contractorImport.json';
+import contractorLinks from './contractorLinks.json';
 import contractors from './contractors.json';
 import defectForm from './defectForm.json';
 import defectList from './defectList.json';
 import defects from './defects.json';
 import defectScreen from './defectScreen.json';
+import disputes from './disputes.json';
 import members from './members.json';
+import notifications from './notifications.json';
 import photos from './photos.json';
 import planCanvas from './planCanvas.json';
 import planHistory from './planHistory.json';
@@ -28,12 +31,15 @@ export const it = {
   buildingEditor,
   common,
   contractorImport,
+  contractorLinks,
   contractors,
   defectForm,
   defectList,
   defects,
   defectScreen,
+  disputes,
   members,
+  notifications,
   photos,
   planCanvas,
   planHistory,

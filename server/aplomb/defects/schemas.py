@@ -51,6 +51,9 @@ class DefectEventKind(StrEnum):
     REINSPECTION_SUPERSEDED = auto()
     DELETED = auto()
     RESTORED = auto()
+    DISPUTED = auto()
+    DISPUTE_ANSWERED = auto()
+    DISPUTE_REPLY_SUPERSEDED = auto()
 
 
 class DefectBase(EntityFields):
@@ -69,6 +72,9 @@ class DefectBase(EntityFields):
     # No foreign key: fix_report already references defect, and a cycle has no insert order.
     reviewed_fix_report_id: UUID | None = None
     closure_reason: ClosureReason | None = None
+    dispute_reply: LongText = ""
+    # The id of the `disputed` event that `dispute_reply` answers.
+    answered_dispute_id: UUID | None = None
     created_at: Timestamp
 
 

@@ -9,6 +9,8 @@ from aplomb.defects.models import Defect, DefectEvent, FixReport, Photo
 from aplomb.defects.photos import PhotoRules
 from aplomb.defects.rules import DefectRules
 from aplomb.defects.schemas import DefectEventRecord, DefectRecord, FixReportRecord, PhotoRecord
+from aplomb.notices.models import DefectNotice
+from aplomb.notices.schemas import DefectNoticeRecord
 from aplomb.plans.models import Annotation, Plan
 from aplomb.plans.rules import AnnotationRules, PlanRules
 from aplomb.plans.schemas import AnnotationRecord, PlanRecord
@@ -50,6 +52,7 @@ ENTITIES = {
     EntityName.DEFECT_EVENT: Entity(DefectEvent, DefectEventRecord),
     EntityName.PHOTO: Entity(Photo, PhotoRecord),
     EntityName.FIX_REPORT: Entity(FixReport, FixReportRecord),
+    EntityName.DEFECT_NOTICE: Entity(DefectNotice, DefectNoticeRecord),
     EntityName.REPORT: Entity(Report, ReportRecord),
     EntityName.SIGNATORY: Entity(Signatory, SignatoryRecord),
 }

@@ -8,6 +8,7 @@ from aplomb.contractors.schemas import ContractorRecord
 from aplomb.defects.schemas import DefectEventRecord, DefectRecord, FixReportRecord, PhotoRecord
 from aplomb.errors import ErrorCode
 from aplomb.field_types import ClientUuid
+from aplomb.notices.schemas import DefectNoticeRecord
 from aplomb.plans.schemas import AnnotationRecord, PlanRecord
 from aplomb.projects.schemas import (
     FloorRecord,
@@ -36,6 +37,7 @@ class EntityName(StrEnum):
     DEFECT_EVENT = auto()
     PHOTO = auto()
     FIX_REPORT = auto()
+    DEFECT_NOTICE = auto()
     REPORT = auto()
     SIGNATORY = auto()
 
@@ -58,6 +60,7 @@ EntityRecord = (
     | DefectEventRecord
     | PhotoRecord
     | FixReportRecord
+    | DefectNoticeRecord
     | ReportRecord
     | SignatoryRecord
 )
@@ -171,6 +174,11 @@ class PulledFixReport(ApiSchema):
     record: FixReportRecord
 
 
+class PulledDefectNotice(ApiSchema):
+    entity: Literal[EntityName.DEFECT_NOTICE]
+    record: DefectNoticeRecord
+
+
 class PulledReport(ApiSchema):
     entity: Literal[EntityName.REPORT]
     record: ReportRecord
@@ -194,6 +202,7 @@ PulledChange = Annotated[
     | PulledDefectEvent
     | PulledPhoto
     | PulledFixReport
+    | PulledDefectNotice
     | PulledReport
     | PulledSignatory,
     Field(discriminator="entity"),

@@ -40,8 +40,8 @@ export type StackParams = {
   };
   Defect: ProjectParams & { defectId: string };
   DefectList: ProjectParams & { preset?: DefectListPreset; contractorId?: string; unitId?: string };
-  /** Without `defectId`, goes through all reported fixes. */
-  Reinspection: ProjectParams & { defectId?: string };
+  /** Without `defectId`, goes through the open defects; the other ids preset its filter. */
+  Reinspection: ProjectParams & { defectId?: string; contractorId?: string; unitId?: string };
   /** `unitId` is the unit whose walk-through opened the plan; `defectId` is shown at first. */
   PlanViewer: ProjectParams & { floorId: string; unitId?: string; defectId?: string };
   PlanRealignment: ProjectParams & { planId: string; previousPlanId: string };

@@ -3,24 +3,19 @@
 from collections.abc import Sequence
 from uuid import UUID
 
-from sqlalchemy.orm import selectinload
 from sqlmodel import Session, col, or_, select
 from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.contractors.models import Contractor
+from aplomb.defects.contractor_listing import select_contractor_defects
 from aplomb.defects.models import Defect, FixReport, Photo
 from aplomb.defects.schemas import PhotoRole
 from aplomb.files.models import StoredFile
 from aplomb.plans.models import Plan
 
 
-def list_defects(session: Session, contractor: Contractor) -> Sequence[Defect]:
-    """Return the contractor's defects with their rooms, units, floors and plans loaded."""
-    return session.exec(_select_defects(contractor).options(selectinload("*"))).all()
-
-
 def find_defect(session: Session, contractor: Contractor, defect_id: UUID) -> Defect | None:
-    return session.exec(_select_defects(contractor).where(Defect.id == defect_id)).first()
+    return session.exec(select_contractor_defects(contractor).where(Defect.id == defect_id)).first()
 
 
 def list_photos(session: Session, contractor: Contractor) -> Sequence[Photo]:
@@ -48,12 +43,6 @@ def get_uploaded_plan_ids(session: Session, contractor: Contractor) -> set[UUID]
     return set(session.exec(query))
 
 
-def _select_defects(contractor: Contractor) -> SelectOfScalar[Defect]:
-    return select(Defect).where(
-        Defect.contractor_id == contractor.id, col(Defect.deleted_at).is_(None)
-    )
-
-
 def _select_fix_reports(contractor: Contractor) -> SelectOfScalar[FixReport]:
     return select(FixReport).where(
         FixReport.contractor_id == contractor.id, col(FixReport.deleted_at).is_(None)
@@ -61,7 +50,7 @@ def _select_fix_reports(contractor: Contractor) -> SelectOfScalar[FixReport]:
 
 
 def _select_photos(contractor: Contractor) -> SelectOfScalar[Photo]:
-    defect_ids = _select_defects(contractor).with_only_columns(col(Defect.id))
+    defect_ids = select_contractor_defects(contractor).with_only_columns(col(Defect.id))
     fix_photo_ids = _select_fix_reports(contractor).with_only_columns(col(FixReport.photo_id))
     return select(Photo).where(
         col(Photo.defect_id).in_(defect_ids),

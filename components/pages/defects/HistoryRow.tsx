@@ -23,6 +23,9 @@ const KIND_STYLES: Record<HistoryEntry['kind'], { icon: IconName; tone: Tone }> 
   reinspection_superseded: { icon: 'close', tone: 'neutral' },
   deleted: { icon: 'delete', tone: 'neutral' },
   restored: { icon: 'arrowUndo', tone: 'neutral' },
+  disputed: { icon: 'flag', tone: 'warning' },
+  dispute_answered: { icon: 'arrowReply', tone: 'primary' },
+  dispute_reply_superseded: { icon: 'arrowReply', tone: 'neutral' },
 };
 
 const QUEUE_TAGS = {

@@ -101,9 +101,9 @@ function describePhotoChanges({ changes }: HistoryEntry, t: TFunction): (string 
 }
 
 function describeDispute(entry: HistoryEntry, t: TFunction): string | false {
-  const change = findFieldChange(entry, 'isDisputed');
-  if (!change) return false;
-  return t(`defectScreen.history.${change.newValue ? 'disputeStarted' : 'disputeEnded'}`);
+  if (entry.kind === 'dispute_reply_superseded') return t('defectScreen.history.disputeOutdated');
+  const hasEnded = findFieldChange(entry, 'isDisputed')?.newValue === false;
+  return hasEnded && t('defectScreen.history.disputeEnded');
 }
 
 function describeResult(entry: HistoryEntry, t: TFunction): string | false {

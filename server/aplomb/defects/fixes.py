@@ -46,8 +46,9 @@ def record_fix(
         note=note,
         submitted_at=now,
     )
-    changes = list_field_changes(defect, {"status": DefectStatus.FIX_REPORTED})
-    defect.status = DefectStatus.FIX_REPORTED
+    values = {"status": DefectStatus.FIX_REPORTED, "is_disputed": False}
+    changes = list_field_changes(defect, values)
+    defect.sqlmodel_update(values)
     defect.updated_at = now
     for row in (photo, fix_report, defect):
         transaction.save(row)

@@ -33,7 +33,7 @@ def record_defect_event(
     kind: DefectEventKind,
     changes: Sequence[FieldChange] = (),
     note: str = "",
-) -> None:
+) -> DefectEvent:
     event = DefectEvent(
         project_id=defect.project_id,
         defect_id=defect.id,
@@ -46,3 +46,4 @@ def record_defect_event(
         occurred_at=get_current_time(),
     )
     transaction.save(event)
+    return event

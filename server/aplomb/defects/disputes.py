@@ -1,0 +1,79 @@
+"""A contractor's claim that a defect is not its own. A dispute is an event of kind `disputed`."""
+
+from dataclasses import dataclass
+from datetime import datetime
+from uuid import UUID
+
+from sqlmodel import Session, col, select
+
+from aplomb.clock import get_current_time
+from aplomb.contractors.models import Contractor
+from aplomb.defects.fixes import get_fixable_defect
+from aplomb.defects.history import record_defect_event
+from aplomb.defects.models import Defect, DefectEvent
+from aplomb.defects.schemas import DefectEventKind, DefectStatus
+from aplomb.projects.transaction import ProjectTransaction
+
+
+@dataclass(frozen=True)
+class ContractorDispute:
+    note: str
+    disputed_at: datetime
+    # None while the dispute is open.
+    reply: str | None
+
+
+def record_dispute(
+    transaction: ProjectTransaction, contractor: Contractor, defect_id: UUID, note: str
+) -> DefectEvent | None:
+    """Flag one of the defects of `contractor`. Return None if `note` repeats the open dispute."""
+    defect = get_fixable_defect(transaction, contractor, defect_id)
+    open_dispute = find_open_dispute(transaction.session, defect)
+    if open_dispute is not None and open_dispute.note == note:
+        return None
+    defect.is_disputed = True
+    defect.updated_at = get_current_time()
+    transaction.save(defect)
+    return record_defect_event(transaction, defect, contractor, DefectEventKind.DISPUTED, note=note)
+
+
+def find_open_dispute(session: Session, defect: Defect) -> DefectEvent | None:
+    if not defect.is_disputed or defect.status == DefectStatus.COMPLIANT:
+        return None
+    return session.exec(
+        select(DefectEvent)
+        .where(DefectEvent.defect_id == defect.id, DefectEvent.kind == DefectEventKind.DISPUTED)
+        .order_by(col(DefectEvent.row_version).desc())
+        .limit(1)
+    ).first()
+
+
+def get_contractor_disputes(
+    session: Session, contractor: Contractor
+) -> dict[UUID, ContractorDispute]:
+    """Return the open or answered dispute of each open defect of `contractor`, by defect id.
+
+    A defect is omitted if its latest dispute is another contractor's, or ended without a reply.
+    """
+    query = (
+        select(DefectEvent, Defect)
+        .join(Defect)
+        .where(
+            Defect.contractor_id == contractor.id,
+            Defect.status != DefectStatus.COMPLIANT,
+            col(Defect.deleted_at).is_(None),
+            DefectEvent.kind == DefectEventKind.DISPUTED,
+        )
+        .order_by(col(DefectEvent.row_version))
+    )
+    latest_rows = {defect.id: (event, defect) for event, defect in session.exec(query)}
+    return {
+        defect.id: ContractorDispute(
+            note=event.note,
+            disputed_at=event.occurred_at,
+            reply=None if defect.is_disputed else defect.dispute_reply,
+        )
+        for event, defect in latest_rows.values()
+        if event.contractor_id == contractor.id
+        and (defect.is_disputed or defect.answered_dispute_id == event.id)
+    }

@@ -11,12 +11,14 @@ from aplomb.access_log import install_access_log_filter
 from aplomb.accounts.router import router as accounts_router
 from aplomb.adapters import Adapters
 from aplomb.contractor_page.router import router as contractor_page_router
+from aplomb.contractors.router import router as contractors_router
 from aplomb.error_handling import enforce_body_limit, install_error_handling
 from aplomb.errors import ErrorResponse
 from aplomb.events.router import router as events_router
 from aplomb.files.router import router as files_router
 from aplomb.files.validation import PDF_CONTENT_TYPE
 from aplomb.health import router as health_router
+from aplomb.notices.router import router as notices_router
 from aplomb.projects.account_router import router as member_accounts_router
 from aplomb.projects.router import router as projects_router
 from aplomb.reports.router import router as reports_router
@@ -34,6 +36,8 @@ ROUTERS = (
     projects_router,
     sync_router,
     files_router,
+    contractors_router,
+    notices_router,
     reports_router,
     events_router,
     contractor_page_router,

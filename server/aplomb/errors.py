@@ -30,6 +30,7 @@ class ErrorCode(StrEnum):
     ALREADY_MEMBER = auto()
     MEMBER_LIMIT_REACHED = auto()
     INVITATION_LIMIT_REACHED = auto()
+    NOTICE_LIMIT_REACHED = auto()
     MEMBER_WITHOUT_ACCOUNT = auto()
     OWNS_PROJECTS = auto()
     EXPIRED_CURSOR = auto()
@@ -64,6 +65,7 @@ STATUS_CODES = {
     ErrorCode.ALREADY_MEMBER: 409,
     ErrorCode.MEMBER_LIMIT_REACHED: 409,
     ErrorCode.INVITATION_LIMIT_REACHED: 409,
+    ErrorCode.NOTICE_LIMIT_REACHED: 409,
     ErrorCode.MEMBER_WITHOUT_ACCOUNT: 409,
     ErrorCode.OWNS_PROJECTS: 409,
     ErrorCode.EXPIRED_CURSOR: 410,

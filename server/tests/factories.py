@@ -137,6 +137,20 @@ class ProjectClient:
     def post_restore(self):
         return self.inspector.send_request("POST", f"/projects/{self.id}/restore")
 
+    def post_link_revocation(self, contractor_id):
+        return self.inspector.send_request("POST", f"/contractors/{contractor_id}/revoke-link")
+
+    def post_link_replacement(self, contractor_id):
+        return self.inspector.send_request("POST", f"/contractors/{contractor_id}/replace-link")
+
+    def post_notices(self, *contractor_ids, notice_id=None):
+        notices = [
+            {"id": notice_id or generate_id(), "contractorId": contractor_id}
+            for contractor_id in contractor_ids
+        ]
+        path = f"/projects/{self.id}/defect-notices"
+        return self.inspector.send_request("POST", path, json={"notices": notices})
+
     def post_file(self, key, content):
         form = {"projectId": self.id, "key": key}
         return self.inspector.send_request("POST", "/photos", data=form, files={"file": content})

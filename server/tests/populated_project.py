@@ -35,6 +35,7 @@ class PopulatedProject(ProjectClient):
         """A valid value for each path parameter of the app's routes."""
         return {
             "projectId": self.id,
+            "contractorId": self.record_ids["contractor"],
             "reportId": self.complete_report_id,
             "key": self.jpeg_key,
             "token": self.link_token,
@@ -54,7 +55,11 @@ class PopulatedProject(ProjectClient):
                 "logoKey": self.jpeg_key,
             },
             "project_member": {"email": generate_email()},
-            "contractor": {"additionalCfcCodes": ["271"], "language": "en"},
+            "contractor": {
+                "additionalCfcCodes": ["271"],
+                "email": "office@painter.example",
+                "language": "en",
+            },
             "floor": {"translations": TRANSLATIONS},
             "unit": {"floorId": ids["floor"]},
             "room": {"unitId": ids["unit"], "translations": TRANSLATIONS},
@@ -179,5 +184,6 @@ def create_client_records(project):
 
 def create_server_records(project):
     assert project.link.post_fix({"id": project.record_ids["defect"]}).status_code == 303
+    project.post_notices(project.record_ids["contractor"]).raise_for_status()
     for change in project.inspector.pull_changes()["changes"]:
         project.record_ids.setdefault(change["entity"], change["record"]["id"])

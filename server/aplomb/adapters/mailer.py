@@ -6,6 +6,7 @@ from email.utils import formatdate, make_msgid
 from typing import Protocol
 
 import aiosmtplib
+from email_validator import EmailNotValidError, validate_email
 
 from aplomb.settings import ProductionSettings
 
@@ -56,3 +57,13 @@ def build_mime_message(mail: Mail, sender_address: str) -> EmailMessage:
     message.set_content(mail.text)
     message.add_alternative(mail.html, subtype="html")
     return message
+
+
+def convert_to_ascii_address(email: str) -> str | None:
+    """Return `email` with its domain in IDNA form, or None unless that is one ASCII mailbox."""
+    if ENCODED_WORD_START in email:
+        return None
+    try:
+        return validate_email(email, allow_smtputf8=False, check_deliverability=False).ascii_email
+    except EmailNotValidError:
+        return None

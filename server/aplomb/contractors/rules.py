@@ -1,7 +1,6 @@
-import secrets
-
+from aplomb.contractors.links import issue_link
 from aplomb.contractors.models import Contractor
-from aplomb.contractors.schemas import LINK_TOKEN_BYTE_COUNT, ContractorFields
+from aplomb.contractors.schemas import ContractorFields
 from aplomb.projects.entity_rules import EntityRules
 
 
@@ -9,5 +8,5 @@ class ContractorRules(EntityRules[Contractor]):
     fields_schema = ContractorFields
 
     def create_row(self, row: Contractor) -> None:
-        row.link_token = secrets.token_hex(LINK_TOKEN_BYTE_COUNT)
+        issue_link(row)
         super().create_row(row)

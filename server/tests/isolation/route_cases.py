@@ -41,6 +41,18 @@ def transfer_project(project):
     return project.post_transfer(project.record_ids["project_member"])
 
 
+def revoke_link(project):
+    return project.post_link_revocation(project.record_ids["contractor"])
+
+
+def replace_link(project):
+    return project.post_link_replacement(project.record_ids["contractor"])
+
+
+def send_notice(project):
+    return project.post_notices(project.record_ids["contractor"])
+
+
 def finalise_report(project):
     return project.inspector.send_request("POST", f"/reports/{project.complete_report_id}/finalise")
 
@@ -52,6 +64,9 @@ PROJECT_REQUESTS = {
     "GET /projects/{projectId}/file-keys": list_file_keys,
     "POST /projects/{projectId}/restore": restore_project,
     "POST /projects/{projectId}/transfer": transfer_project,
+    "POST /projects/{projectId}/defect-notices": send_notice,
+    "POST /contractors/{contractorId}/revoke-link": revoke_link,
+    "POST /contractors/{contractorId}/replace-link": replace_link,
     "POST /reports/{reportId}/finalise": finalise_report,
 }
 

@@ -1,0 +1,34 @@
+from fastapi import APIRouter
+
+from aplomb.accounts.dependencies import UserDependency
+from aplomb.dependencies import AdaptersDependency, SessionDependency
+from aplomb.notices.schemas import SendNoticesRequest, SendNoticesResponse
+from aplomb.notices.service import create_requested_notices
+from aplomb.projects.errors import ProjectNotFoundError
+from aplomb.projects.events import publish_project_change
+from aplomb.projects.router import ProjectIdParameter
+from aplomb.projects.service import can_access_project
+from aplomb.projects.transaction import open_project_transaction
+
+router = APIRouter(tags=["notices"])
+
+
+@router.post("/projects/{projectId}/defect-notices")
+def send_defect_notices(
+    project_id: ProjectIdParameter,
+    body: SendNoticesRequest,
+    user: UserDependency,
+    session: SessionDependency,
+    adapters: AdaptersDependency,
+) -> SendNoticesResponse:
+    """Queue a mail to each contractor with its link and its defects that are not compliant.
+
+    A notice whose `id` exists is returned and not mailed again. Past a daily limit, the whole
+    request is refused.
+    """
+    with open_project_transaction(session, project_id) as transaction:
+        if not can_access_project(session, user, project_id):
+            raise ProjectNotFoundError(project_id)
+        response = create_requested_notices(transaction, user, body.notices)
+    publish_project_change(session, adapters.event_bus, project_id)
+    return response

@@ -1,15 +1,21 @@
 import secrets
 
+from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
 from aplomb.contractors.schemas import LINK_TOKEN_BYTE_COUNT
 
 
-def issue_link(contractor: Contractor) -> None:
-    """Give `contractor` a new, unopened link. No other operation activates a link."""
-    contractor.link_token = secrets.token_hex(LINK_TOKEN_BYTE_COUNT)
-    contractor.link_active = True
-    contractor.link_opened_at = None
+def generate_link_token() -> str:
+    return secrets.token_hex(LINK_TOKEN_BYTE_COUNT)
 
 
 def deactivate_link(contractor: Contractor) -> None:
     contractor.link_active = False
+
+
+def rotate_link_token(contractor: Contractor) -> None:
+    """No other operation activates a link, so a revoked token never becomes valid again."""
+    contractor.link_token = generate_link_token()
+    contractor.link_active = True
+    contractor.link_opened_at = None
+    contractor.link_replaced_at = get_current_time()

@@ -8,7 +8,7 @@ from sqlmodel import Session
 from aplomb.accounts.dependencies import UserDependency
 from aplomb.accounts.models import User
 from aplomb.adapters.event_bus import EventBus
-from aplomb.contractors.links import deactivate_link, issue_link
+from aplomb.contractors.links import deactivate_link, rotate_link_token
 from aplomb.contractors.models import Contractor
 from aplomb.contractors.schemas import ContractorRecord
 from aplomb.contractors.service import get_accessible_contractor
@@ -40,7 +40,7 @@ def replace_link(
     event_bus: EventBusDependency,
 ) -> ContractorRecord:
     """Replace the contractor's active or revoked link with a new, active one."""
-    return update_link(session, event_bus, user, contractor_id, issue_link)
+    return update_link(session, event_bus, user, contractor_id, rotate_link_token)
 
 
 def update_link(

@@ -23,3 +23,4 @@ class ContractorRecord(ContractorFields, SyncedRecord):
     link_token: str = Field(max_length=2 * LINK_TOKEN_BYTE_COUNT, unique=True)
     link_active: bool = True
     link_opened_at: OptionalTimestamp = None
+    link_replaced_at: OptionalTimestamp = None

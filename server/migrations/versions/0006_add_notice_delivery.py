@@ -9,6 +9,7 @@ down_revision = "0005"
 
 
 def upgrade() -> None:
+    op.add_column("contractor", sa.Column("link_replaced_at", mysql.DATETIME(fsp=6), nullable=True))
     op.add_column("defect_notice", sa.Column("sender_id", sa.Uuid(), nullable=False))
     op.add_column("defect_notice", sa.Column("link_token", sa.String(64), nullable=False))
     op.add_column(

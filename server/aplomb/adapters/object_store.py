@@ -1,12 +1,24 @@
+import logging
+from collections.abc import Iterator
+from contextlib import contextmanager
 from typing import Protocol
 
 import boto3
 from botocore.config import Config
+from botocore.exceptions import BotoCoreError, ClientError
 
 from aplomb.settings import ProductionSettings
 
+logger = logging.getLogger(__name__)
+
+
+class ObjectStoreUnavailableError(Exception):
+    """The store was unreachable or refused the request."""
+
 
 class ObjectStore(Protocol):
+    """Each method may raise `ObjectStoreUnavailableError`."""
+
     def put_object(self, name: str, content: bytes, content_type: str) -> None: ...
 
     def get_object(self, name: str) -> bytes | None:
@@ -14,6 +26,16 @@ class ObjectStore(Protocol):
 
     def delete_objects(self, prefix: str) -> None:
         """Delete every object whose name starts with `prefix`, which ends with a slash."""
+
+
+@contextmanager
+def convert_s3_errors() -> Iterator[None]:
+    try:
+        yield
+    except (BotoCoreError, ClientError) as error:
+        # Logged here, since a caller may handle the error by asking its user to retry.
+        logger.error("Object store request failed: %s", error)
+        raise ObjectStoreUnavailableError(str(error)) from error
 
 
 class S3ObjectStore:
@@ -33,11 +55,13 @@ class S3ObjectStore:
             ),
         )
 
+    @convert_s3_errors()
     def put_object(self, name: str, content: bytes, content_type: str) -> None:
         self._client.put_object(
             Bucket=self._bucket, Key=name, Body=content, ContentType=content_type
         )
 
+    @convert_s3_errors()
     def get_object(self, name: str) -> bytes | None:
         try:
             response = self._client.get_object(Bucket=self._bucket, Key=name)
@@ -46,6 +70,7 @@ class S3ObjectStore:
         content: bytes = response["Body"].read()
         return content
 
+    @convert_s3_errors()
     def delete_objects(self, prefix: str) -> None:
         paginator = self._client.get_paginator("list_objects_v2")
         for page in paginator.paginate(Bucket=self._bucket, Prefix=prefix):

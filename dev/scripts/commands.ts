@@ -19,12 +19,18 @@ const EXPO_ENVIRONMENT = {
   EXPO_UNSTABLE_HEADLESS: '1',
 };
 
-export function buildApiCommand({ api }: Addresses, isInMemory: boolean): Command {
+export function buildApiCommand(addresses: Addresses, isInMemory: boolean): Command {
+  const { api } = addresses;
   return {
     name: 'api',
     executable: 'poetry',
     arguments: [...POETRY_PYTHON_ARGUMENTS, '-m', 'dev', ...(isInMemory ? ['--memory'] : [])],
-    environment: { API_HOST: api.bindHost, API_PORT: String(api.port), PYTHONUNBUFFERED: '1' },
+    environment: {
+      API_HOST: api.bindHost,
+      API_PORT: String(api.port),
+      PUBLIC_URL: getPublicUrl(addresses, api),
+      PYTHONUNBUFFERED: '1',
+    },
   };
 }
 

@@ -28,6 +28,8 @@ export type StackParams = {
   WalkThrough: ProjectParams & { unitId: string };
   ContractorForm: ProjectParams & { contractorId?: string };
   ContractorImport: ProjectParams & { source: 'file' | 'project' };
+  /** Mails the defect list to one contractor, or without `contractorId` to several. */
+  NoticeSending: ProjectParams & { contractorId?: string };
   DefectForm: ProjectParams & {
     /** The defect to edit. */
     defectId?: string;

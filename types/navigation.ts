@@ -17,6 +17,7 @@ export type StackParams = {
   SignIn: undefined;
   Projects: undefined;
   DeletedProjects: undefined;
+  Notifications: undefined;
   Settings: undefined;
   ProjectForm: Partial<ProjectParams>;
   ProjectHome: ProjectParams;

@@ -1,63 +1,85 @@
-import asyncio
-from collections.abc import AsyncIterator
-from typing import Literal
+from collections.abc import Callable
+from functools import partial
 from uuid import UUID
 
 from fastapi import APIRouter, Depends, Response
+from fastapi.concurrency import run_in_threadpool
+from sqlmodel import Session
 
-from aplomb.contractor_page.crops import load_crop
+from aplomb.adapters import Adapters
+from aplomb.contractor_page.concurrency import download_semaphore, limit_concurrent_downloads
 from aplomb.contractor_page.errors import PageNotFoundError
-from aplomb.contractor_page.queries import find_defect, find_photo
-from aplomb.contractor_page.routing import ContractorDependency, ContractorPageRoute
-from aplomb.dependencies import ObjectStoreDependency, SessionDependency
-from aplomb.files.service import read_project_file
-from aplomb.files.validation import JPEG_CONTENT_TYPE
-
-MAX_CONCURRENT_CROP_REQUESTS = 4
+from aplomb.contractor_page.image_encoding import detect_content_type
+from aplomb.contractor_page.image_urls import PhotoSize, get_photo_version
+from aplomb.contractor_page.photo_images import load_photo_image
+from aplomb.contractor_page.photo_queries import find_photo
+from aplomb.contractor_page.plan_images import (
+    PlanImage,
+    get_crop,
+    get_floor_image,
+    render_plan_image,
+)
+from aplomb.contractor_page.routing import ContractorDependency, ContractorPageRoute, get_contractor
+from aplomb.contractors.models import Contractor
+from aplomb.dependencies import AdaptersDependency, ObjectStoreDependency, SessionDependency
 
 router = APIRouter(route_class=ContractorPageRoute)
-crop_semaphore = asyncio.Semaphore(MAX_CONCURRENT_CROP_REQUESTS)
 
 
-async def limit_crop_concurrency() -> AsyncIterator[None]:
-    # Crops render one at a time. Unlimited, the requests of one long list would hold every
-    # database connection while they wait for PDFium.
-    async with crop_semaphore:
-        yield
-
-
-@router.get("/c/{token}/photos/{photo_id}/{size}")
+@router.get(
+    "/c/{token}/photos/{photo_id}/{size}",
+    dependencies=[Depends(limit_concurrent_downloads, scope="function")],
+)
 def download_photo(
     photo_id: UUID,
-    size: Literal["full", "thumbnail"],
+    size: PhotoSize,
     contractor: ContractorDependency,
     session: SessionDependency,
     object_store: ObjectStoreDependency,
+    version: str = "",
 ) -> Response:
     photo = find_photo(session, contractor, photo_id)
     if photo is None:
         raise PageNotFoundError
-    key = photo.storage_key if size == "full" else photo.thumbnail_key
-    return create_image_response(read_project_file(session, object_store, photo.project_id, key))
+    content = load_photo_image(session, object_store, photo, size)
+    return _create_image_response(content, is_cacheable=version == get_photo_version(photo))
 
 
-@router.get(
-    "/c/{token}/crops/{defect_id}", dependencies=[Depends(limit_crop_concurrency, scope="function")]
-)
-def download_crop(
-    defect_id: UUID,
-    contractor: ContractorDependency,
-    session: SessionDependency,
-    object_store: ObjectStoreDependency,
+@router.get("/c/{token}/crops/{defect_id}")
+async def download_crop(
+    token: str, defect_id: UUID, adapters: AdaptersDependency, version: str = ""
 ) -> Response:
-    defect = find_defect(session, contractor, defect_id)
-    if defect is None:
-        raise PageNotFoundError
-    return create_image_response(load_crop(session, object_store, defect))
+    get_image = partial(get_crop, defect_id=defect_id)
+    return await _serve_plan_image(adapters, token, version, get_image)
 
 
-def create_image_response(content: bytes | None) -> Response:
+@router.get("/c/{token}/floor-images/{plan_id}")
+async def download_floor_image(
+    token: str, plan_id: UUID, adapters: AdaptersDependency, version: str = ""
+) -> Response:
+    get_image = partial(get_floor_image, plan_id=plan_id)
+    return await _serve_plan_image(adapters, token, version, get_image)
+
+
+async def _serve_plan_image(
+    adapters: Adapters,
+    token: str,
+    version: str,
+    get_image: Callable[[Session, Contractor], PlanImage],
+) -> Response:
+    async with download_semaphore:
+        async with adapters.database.open_session() as session:
+            image = await run_in_threadpool(
+                lambda: get_image(session, get_contractor(token, session))
+            )
+        content = await run_in_threadpool(adapters.object_store.get_object, image.object_name)
+    # A request that waits for PDFium holds no semaphore, database connection or worker thread.
     if content is None:
-        raise PageNotFoundError
-    headers = {"Cache-Control": "private, max-age=86400"}
-    return Response(content, media_type=JPEG_CONTENT_TYPE, headers=headers)
+        content = await render_plan_image(adapters.object_store, image)
+    return _create_image_response(content, is_cacheable=version == image.version)
+
+
+def _create_image_response(content: bytes, is_cacheable: bool) -> Response:
+    # An outdated version becomes current again when an edit is undone, so it must not be cached.
+    headers = {"Cache-Control": "private, max-age=86400" if is_cacheable else "no-store"}
+    return Response(content, media_type=detect_content_type(content), headers=headers)

@@ -1,33 +1,58 @@
-"""Renders the part of a plan around a defect."""
+"""Renders a plan, or the part of it around a defect. The HTML draws the marker over either."""
 
-from contextlib import closing
-from io import BytesIO
+from collections.abc import Iterator
+from contextlib import closing, contextmanager
 
 import pypdfium2
 from PIL import Image
 
+from aplomb.contractor_page.image_encoding import encode_plan_image
 from aplomb.files.pdfium import PDFIUM_LOCK
 
 CROP_WIDTH_PIXELS = 800
 CROP_HEIGHT_PIXELS = 640
 CROP_WIDTH_METRES = 7
 UNSCALED_CROP_WIDTH_POINTS = 400  # 7 m at 1:50
-OFF_PAGE_COLOR = "#E4E9EF"
+MAX_CROP_BYTES = 60_000
+OFF_PAGE_COLOR = "#E8E8E8"
+
+# Room names on an A0 sheet are legible at this size, and an old phone can still decode it.
+MAX_FLOOR_SIDE_PIXELS = 4096
+MAX_FLOOR_PIXELS_PER_POINT = 3
+MAX_FLOOR_BYTES = 900_000
 
 
-def render_crop(pdf: bytes, x: float, y: float, metres_per_point: float | None) -> bytes:
-    """Return a JPEG of the first page of `pdf`, centred on `x`, `y` (0 to 1 from the top left).
+@contextmanager
+def open_first_page(pdf: bytes) -> Iterator[pypdfium2.PdfPage]:
+    """Parse the page, which takes many times longer than rendering a crop of it."""
+    with PDFIUM_LOCK:
+        document = pypdfium2.PdfDocument(pdf)
+    try:
+        with PDFIUM_LOCK:
+            page = document[0]
+        yield page
+    finally:
+        with PDFIUM_LOCK:
+            document.close()
 
-    The position is the centre near a page edge too, where the crop is padded. The HTML draws the
-    marker there, so a crop stays valid when the defect's status changes.
-    """
-    with PDFIUM_LOCK, pypdfium2.PdfDocument(pdf) as document:
-        page = document[0]
+
+def render_floor(page: pypdfium2.PdfPage) -> bytes:
+    """Return an image of the whole page, without padding."""
+    with PDFIUM_LOCK:
+        scale = min(MAX_FLOOR_SIDE_PIXELS / max(page.get_size()), MAX_FLOOR_PIXELS_PER_POINT)
+        with closing(page.render(scale=scale)) as bitmap:
+            image = bitmap.to_pil().convert("RGB")
+    return encode_plan_image(image, MAX_FLOOR_BYTES)
+
+
+def render_crop(
+    page: pypdfium2.PdfPage, x: float, y: float, metres_per_point: float | None
+) -> bytes:
+    """Return an image centred on `x`, `y` (0 to 1 from the top left), padded beyond the page."""
+    with PDFIUM_LOCK:
         crop_width = _calculate_crop_width(max(page.get_size()), metres_per_point)
         image = _render_region(page, x, y, scale=CROP_WIDTH_PIXELS / crop_width)
-    buffer = BytesIO()
-    image.save(buffer, "JPEG", quality=70, optimize=True)
-    return buffer.getvalue()
+    return encode_plan_image(image, MAX_CROP_BYTES)
 
 
 def _calculate_crop_width(page_long_side: float, metres_per_point: float | None) -> float:

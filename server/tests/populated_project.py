@@ -41,6 +41,7 @@ class PopulatedProject(ProjectClient):
             "token": self.link_token,
             "defect_id": self.record_ids["defect"],
             "photo_id": self.record_ids["photo"],
+            "plan_id": self.record_ids["plan"],
             "size": "full",
         }
 

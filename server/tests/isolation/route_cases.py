@@ -18,6 +18,10 @@ LINK_ROUTES = [
     "POST /c/{token}/fix",
     "GET /c/{token}/photos/{photo_id}/{size}",
     "GET /c/{token}/crops/{defect_id}",
+    "GET /c/{token}/floor-images/{plan_id}",
+    "GET /c/{token}/defects/{defect_id}/plan",
+    "GET /c/{token}/dispute",
+    "POST /c/{token}/dispute",
 ]
 
 

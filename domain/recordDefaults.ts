@@ -34,6 +34,7 @@ export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } =
     linkToken: '',
     linkActive: false,
     linkOpenedAt: null,
+    linkReplacedAt: null,
   },
   floor: { translations: null, order: 0 },
   unit: { floorId: null },

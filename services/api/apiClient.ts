@@ -1,8 +1,9 @@
 import type { AxiosInstance } from 'axios';
 
+import type { LinkAction } from '@/domain/contractorLinks';
 import type { DownloadRequest } from '@/services/adapters/fileSystem';
 import type { Schemas } from '@/types/api';
-import type { Report, User } from '@/types/records';
+import type { Contractor, Report, User } from '@/types/records';
 import type { FileReference } from '@/types/sync';
 
 import { ApiError } from './errors';
@@ -71,6 +72,17 @@ export class ApiClient {
 
   async finaliseReport(reportId: string): Promise<Report> {
     return (await this.http.post(`/reports/${reportId}/finalise`)).data;
+  }
+
+  async changeContractorLink(contractorId: string, action: LinkAction): Promise<Contractor> {
+    return (await this.http.post(`/contractors/${contractorId}/${action}-link`)).data;
+  }
+
+  async sendDefectNotices(
+    projectId: string,
+    request: Schemas['SendNoticesRequest'],
+  ): Promise<Schemas['SendNoticesResponse']> {
+    return (await this.http.post(`/projects/${projectId}/defect-notices`, request)).data;
   }
 
   async uploadFile(

@@ -7,12 +7,14 @@ import type { AnyRecord, EntityRecord } from '@/types/records';
 import type { FileUpload, PendingChange } from '@/types/sync';
 import { groupBy } from '@/utils/collections';
 
+import { collectNewEvents } from './fixFeed';
+import { invalidateRestoredLinks, type LinkRecoveryApi } from './linkRecovery';
 import type { LocalData } from './localData';
 import { overlayChanges } from './overlay';
 import type { Replica } from './replica';
 
 interface RecoveryOptions extends LocalData {
-  api: Pick<ApiClient, 'pullChanges' | 'listFileKeys'>;
+  api: LinkRecoveryApi & Pick<ApiClient, 'pullChanges' | 'listFileKeys'>;
   userId: string;
 }
 
@@ -135,7 +137,10 @@ function buildRecoveryMutation(
       records: removedRecords,
       uploads: replica.listUploads().filter(({ key }) => fileKeys.has(key)),
     },
-    values: { cursor: snapshot.cursor },
+    values: {
+      ...collectNewEvents(replica, { changes: snapshot.records, hasMore: false }),
+      cursor: snapshot.cursor,
+    },
   };
 }
 
@@ -145,7 +150,15 @@ function buildRecoveryMutation(
  */
 export async function recoverLostData(options: RecoveryOptions): Promise<void> {
   const { api, replica, fileStore, userId } = options;
-  const snapshot = await fetchSnapshot(api);
+  let snapshot = await fetchSnapshot(api);
+  // First, because the snapshot overwrites this device's only record of an invalidated link.
+  const hasChangedLinks = await invalidateRestoredLinks(api, {
+    userId,
+    storedRecords: replica.listConfirmedRecords(),
+    serverRecordsById: snapshot.recordsById,
+  });
+  if (hasChangedLinks) snapshot = await fetchSnapshot(api);
+
   const filesByKey = new Map<string, FileUpload>();
   for (const entry of [...listQueuedRecords(replica), ...replica.listConfirmedRecords()]) {
     for (const file of listLostFiles(entry, snapshot, userId)) {

@@ -1,0 +1,54 @@
+import { findLostLinkAction, type LinkAction } from '@/domain/contractorLinks';
+import { buildRecoveryChanges, type RecoveryContext } from '@/domain/recovery';
+import type { ApiClient } from '@/services/api/apiClient';
+import { ApiError } from '@/services/api/errors';
+import type { Contractor } from '@/types/records';
+
+export type LinkRecoveryApi = Pick<ApiClient, 'pushChanges' | 'changeContractorLink'>;
+
+/** The server issues an active link with a contractor, and a reminder would then mail it. */
+async function recreateContractor(
+  api: LinkRecoveryApi,
+  { id, projectId }: Contractor,
+  context: RecoveryContext,
+): Promise<void> {
+  const storedRecords = context.storedRecords.filter(({ record }) =>
+    [projectId, id].includes(record.id),
+  );
+  const changes = buildRecoveryChanges({ ...context, storedRecords });
+  await api.pushChanges(changes.map(({ optimisticRecord: _record, ...change }) => change));
+}
+
+async function repeatLinkAction(
+  api: LinkRecoveryApi,
+  contractorId: string,
+  action: LinkAction,
+): Promise<void> {
+  try {
+    await api.changeContractorLink(contractorId, action);
+  } catch (error) {
+    // A contractor that is deleted or absent has no valid link.
+    if (!(error instanceof ApiError && error.errorCode === 'record_not_found')) throw error;
+  }
+}
+
+/**
+ * Repeats the revocations and replacements of links that a restore from backup has undone.
+ * Resolves to whether there was any.
+ */
+export async function invalidateRestoredLinks(
+  api: LinkRecoveryApi,
+  context: RecoveryContext,
+): Promise<boolean> {
+  let hasRepeatedAction = false;
+  for (const { entity, record } of context.storedRecords) {
+    if (entity !== 'contractor') continue;
+    const serverRecord = context.serverRecordsById.get(record.id) as Contractor | undefined;
+    const action = findLostLinkAction(record, serverRecord);
+    if (!action) continue;
+    if (!serverRecord) await recreateContractor(api, record, context);
+    await repeatLinkAction(api, record.id, action);
+    hasRepeatedAction = true;
+  }
+  return hasRepeatedAction;
+}

@@ -16,6 +16,7 @@ export interface ProjectValues extends Pick<
   | 'reportLanguages'
   | 'clientName'
   | 'siteManagementName'
+  | 'isReminderEnabled'
 > {
   photo: FileReference | null;
   /** A prefilled logo is the previous project's file until the form is saved. */
@@ -40,6 +41,7 @@ export function buildNewProjectValues(
     reportLanguages: [language],
     clientName: '',
     siteManagementName: previousValues?.siteManagementName ?? '',
+    isReminderEnabled: false,
     photo: null,
     logo: previousValues?.logo ?? null,
   };
@@ -54,6 +56,7 @@ export function getProjectValues(project: Project): ProjectValues {
     reportLanguages: project.reportLanguages,
     clientName: project.clientName,
     siteManagementName: project.siteManagementName,
+    isReminderEnabled: project.isReminderEnabled,
     photo: project.photoKey ? getImageFile(project.id, project.photoKey) : null,
     logo: project.logoKey ? getImageFile(project.id, project.logoKey) : null,
   };

@@ -3,6 +3,7 @@ import type { ParseKeys } from 'i18next';
 import { i18n } from '@/locales';
 import { ApiError, NetworkError } from '@/services/api/errors';
 import { UnreadableImageError } from '@/services/files/photoImport';
+import { RefusedChangesError } from '@/services/redux/thunks/defectNotices';
 import { ReportError } from '@/services/reports/errors';
 import { StorageError } from '@/services/storage/errors';
 import { ReadOnlyProjectError } from '@/services/sync/errors';
@@ -19,6 +20,8 @@ const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys
   project_not_found: 'common.errors.projectNotFound',
   member_without_account: 'common.errors.memberWithoutAccount',
   owns_projects: 'common.errors.ownsProjects',
+  record_not_found: 'common.errors.recordNotFound',
+  notice_limit_reached: 'common.errors.noticeLimitReached',
 };
 
 export function getErrorMessageKey(error: unknown): ParseKeys {
@@ -26,6 +29,7 @@ export function getErrorMessageKey(error: unknown): ParseKeys {
   if (error instanceof StorageError) return 'common.errors.storage';
   if (error instanceof ReadOnlyProjectError) return 'common.errors.readOnlyProject';
   if (error instanceof UnreadableImageError) return 'common.errors.unreadableImage';
+  if (error instanceof RefusedChangesError) return 'contractorLinks.sending.changesRefused';
   if (error instanceof ReportError) return `reports.errors.${error.reason}`;
   if (error instanceof ApiError) {
     if (error.statusCode === 401) return 'common.errors.unauthorized';

@@ -4,7 +4,7 @@ import type { EntityRecord, RecordOf, User, WritableEntity } from '@/types/recor
 import type { FileReference } from '@/types/sync';
 import { createId } from '@/utils/ids';
 
-type FactoryEntity = WritableEntity | 'fix_report';
+type FactoryEntity = WritableEntity | 'fix_report' | 'defect_notice';
 
 const TIMESTAMP = '2027-01-08T09:00:00Z';
 
@@ -47,6 +47,15 @@ const REQUIRED_FIELDS: { [Entity in FactoryEntity]: () => Partial<RecordOf<Entit
     takenAt: TIMESTAMP,
   }),
   fix_report: () => ({ note: '', submittedAt: TIMESTAMP }),
+  defect_notice: () => ({
+    kind: 'defect_list',
+    recipient: 'contact@peinture.example',
+    senderName: 'Architecte',
+    defects: [],
+    status: 'sent',
+    createdAt: TIMESTAMP,
+    sentAt: TIMESTAMP,
+  }),
   report: () => ({
     kind: 'handover',
     type: 'final',
@@ -65,6 +74,7 @@ const PARENT_ENTITIES: Partial<Record<FactoryEntity, FactoryEntity[]>> = {
   defect: ['room'],
   photo: ['defect'],
   fix_report: ['defect', 'contractor', 'photo'],
+  defect_notice: ['contractor'],
   signatory: ['report'],
 };
 

@@ -8,15 +8,17 @@ import { joinParts } from '@/utils/text';
 
 interface ContractorDefectsCardProps {
   counts: DefectCounts;
-  onPress(): void;
+  onOpenList(): void;
+  onReinspect?(): void;
 }
 
 export function ContractorDefectsCard({
   counts,
-  onPress,
+  onOpenList,
+  onReinspect,
 }: ContractorDefectsCardProps): ReactElement {
   const { t } = useTranslation();
-  const { totalCount, openCount, overdueCount } = counts;
+  const { totalCount, openCount, overdueCount, fixReportedCount } = counts;
   return (
     <ListCard>
       <ListRow
@@ -26,8 +28,21 @@ export function ContractorDefectsCard({
           t(`defects.counts.${getProgress(counts)}`, { count: openCount }),
           overdueCount > 0 && t('defects.counts.overdue', { count: overdueCount }),
         ])}
-        onPress={onPress}
+        onPress={onOpenList}
       />
+      {openCount > 0 && onReinspect && (
+        <ListRow
+          icon="clipboardCheck"
+          tone={fixReportedCount > 0 ? 'warning' : 'primary'}
+          title={t('reinspection.title')}
+          subtitle={
+            fixReportedCount > 0
+              ? t('defects.counts.toCheck', { count: fixReportedCount })
+              : undefined
+          }
+          onPress={onReinspect}
+        />
+      )}
     </ListCard>
   );
 }

@@ -1,14 +1,14 @@
 import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { EMAIL_INPUT_PROPS, getTextFieldProps } from '@/components/common/forms';
+import { getTextFieldProps } from '@/components/common/forms';
 import { SectionHeader } from '@/components/common/SectionHeader';
-import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { TextField } from '@/components/common/TextField';
+import { showToast } from '@/components/common/toast';
+import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { LANGUAGE_OPTIONS } from '@/constants/languages';
 import { listSameNameContractors } from '@/domain/contractorImport';
 import { listContractorDefects } from '@/domain/contractors';
 import { countDefects } from '@/domain/defects';
@@ -17,12 +17,15 @@ import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
 import { CfcCodeField } from './CfcCodeField';
+import { ContactFields } from './ContactFields';
 import { ContractorDefectsCard } from './ContractorDefectsCard';
-import { ContractorLinkCard } from './ContractorLinkCard';
 import { DeleteContractorButton } from './DeleteContractorButton';
 import { DuplicateNameNotice } from './DuplicateNameNotice';
+import { LinkCard } from './link/LinkCard';
+import { NoticeHistory } from './link/NoticeHistory';
 import { useContractorDeletion } from './useContractorDeletion';
-import { useContractorForm } from './useContractorForm';
+import { saveOpenForm, useContractorForm } from './useContractorForm';
+import { useNoticeSummaries } from './useNoticeSummaries';
 
 export function ContractorFormPage({
   projectId,
@@ -33,6 +36,7 @@ export function ContractorFormPage({
   const isReadOnly = useIsReadOnly(projectId);
   const tables = useProjectTables(projectId);
   const contractor = findRecord(tables.contractor, contractorId);
+  const summary = useNoticeSummaries(projectId).get(contractorId ?? '');
   const form = useContractorForm(projectId, contractor);
   const deleteContractor = useContractorDeletion(form.resetForm);
   const counts = useMemo(
@@ -51,6 +55,18 @@ export function ContractorFormPage({
     navigation.replace('DefectList', { projectId, contractorId });
   }
 
+  function openReinspection(): void {
+    navigation.replace('Reinspection', { projectId, contractorId });
+  }
+
+  const [openSending] = useAsyncAction(async () => {
+    // The server mails the saved address, in the saved language.
+    if (form.dirty && !(await saveOpenForm(form))) {
+      return showToast('error', t('common.validation.summary'));
+    }
+    navigation.navigate('NoticeSending', { projectId, contractorId });
+  });
+
   if (contractorId && !contractor) return <MissingRecordScreen />;
   return (
     <FormScreen
@@ -58,7 +74,23 @@ export function ContractorFormPage({
       form={form}
       isReadOnly={isReadOnly}
     >
-      {counts.totalCount > 0 && <ContractorDefectsCard counts={counts} onPress={openDefectList} />}
+      {counts.totalCount > 0 && (
+        <ContractorDefectsCard
+          counts={counts}
+          onOpenList={openDefectList}
+          onReinspect={isReadOnly ? undefined : openReinspection}
+        />
+      )}
+      {summary && !isReadOnly && (
+        <LinkCard
+          summary={summary}
+          language={form.values.language}
+          hasUnsavedChanges={form.dirty}
+          onSend={openSending}
+        />
+      )}
+      {summary && summary.notices.length > 0 && <NoticeHistory notices={summary.notices} />}
+      {contractor && <SectionHeader title={t('defects.fields.contractor')} />}
       <TextField
         label={t('contractors.form.company')}
         autoCapitalize="words"
@@ -68,43 +100,13 @@ export function ContractorFormPage({
       />
       <DuplicateNameNotice sameNameContractors={sameNameContractors} />
       <CfcCodeField form={form} isReadOnly={isReadOnly} />
-      <SectionHeader title={t('contractors.form.contact')} />
-      <TextField
-        label={t('contractors.form.contactName')}
-        autoCapitalize="words"
-        autoCorrect={false}
-        editable={!isReadOnly}
-        {...getTextFieldProps(form, 'contactName')}
-      />
-      <TextField
-        label={t('contractors.form.phoneNumber')}
-        inputMode="tel"
-        editable={!isReadOnly}
-        {...getTextFieldProps(form, 'phoneNumber')}
-      />
-      <TextField
-        label={t('contractors.form.email')}
-        editable={!isReadOnly}
-        {...EMAIL_INPUT_PROPS}
-        {...getTextFieldProps(form, 'email')}
-      />
-      <SectionHeader title={t('contractors.form.language')} />
-      <SegmentedControl
-        label={t('contractors.form.language')}
-        options={LANGUAGE_OPTIONS}
-        value={form.values.language}
-        isDisabled={isReadOnly}
-        onChange={(value) => form.setFieldValue('language', value)}
-      />
+      <ContactFields form={form} isReadOnly={isReadOnly} />
       {contractor && !isReadOnly && (
-        <>
-          <ContractorLinkCard contractor={contractor} />
-          <DeleteContractorButton
-            contractor={contractor}
-            onConfirm={() => deleteContractor(contractor)}
-            onShowDefects={openDefectList}
-          />
-        </>
+        <DeleteContractorButton
+          contractor={contractor}
+          onConfirm={() => deleteContractor(contractor)}
+          onShowDefects={openDefectList}
+        />
       )}
     </FormScreen>
   );

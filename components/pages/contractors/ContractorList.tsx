@@ -16,6 +16,7 @@ import { groupBy } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
 
 import { ContractorRow } from './ContractorRow';
+import { useNoticeSummaries } from './useNoticeSummaries';
 
 interface ContractorListProps {
   projectId: string;
@@ -32,6 +33,7 @@ export function ContractorList({
   const { t } = useTranslation();
   const language = useLanguage();
   const defectTable = useProjectTables(projectId).defect;
+  const noticeSummaries = useNoticeSummaries(projectId);
   const items = useMemo(() => groupContractors(contractors), [contractors]);
   const defectsByContractorId = useMemo(
     () => groupBy(Object.values(defectTable), ({ contractorId }) => contractorId),
@@ -52,6 +54,7 @@ export function ContractorList({
           <ContractorRow
             contractor={contractor}
             counts={countDefects(defectsByContractorId.get(contractor.id) ?? [])}
+            noticeSummary={noticeSummaries.get(contractor.id)}
           />
         </DividedSegment>
       </>

@@ -9,6 +9,8 @@ import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { SPACING } from '@/constants/theme';
+import { getLinkStatus } from '@/domain/contractorLinks';
+import type { NoticeSummary } from '@/domain/defectNotices';
 import { type DefectCounts, getProgress } from '@/domain/defects';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { shareContractorLink } from '@/services/redux/thunks/contractors';
@@ -16,13 +18,19 @@ import type { Contractor } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { CfcCodeTile } from './CfcCodeTile';
+import { LinkStatusList } from './link/LinkStatusList';
 
 interface ContractorRowProps {
   contractor: Contractor;
   counts: DefectCounts;
+  noticeSummary: NoticeSummary | undefined;
 }
 
-export function ContractorRow({ contractor, counts }: ContractorRowProps): ReactElement {
+export function ContractorRow({
+  contractor,
+  counts,
+  noticeSummary,
+}: ContractorRowProps): ReactElement {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(contractor.projectId);
   const navigation = useStackNavigation();
@@ -65,9 +73,10 @@ export function ContractorRow({ contractor, counts }: ContractorRowProps): React
             )}
           </View>
           <DefectProgressBar counts={counts} />
+          {noticeSummary && <LinkStatusList summary={noticeSummary} isCompact />}
         </View>
       </Touchable>
-      {contractor.linkActive && !isReadOnly && (
+      {getLinkStatus(contractor) === 'active' && !isReadOnly && (
         <IconButton
           icon="share"
           color="link"

@@ -16,6 +16,7 @@ import type { ProjectParams } from '@/types/navigation';
 
 import { ContractorList } from './ContractorList';
 import { ImportLinks } from './ImportLinks';
+import { SendingCard } from './sending/SendingCard';
 
 const MIN_SEARCHABLE_COUNT = 7;
 
@@ -54,6 +55,12 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
     );
   }
 
+  const listHeader = (
+    <View style={styles.listHeader}>
+      <SendingCard projectId={projectId} />
+      <ImportLinks projectId={projectId} />
+    </View>
+  );
   return (
     <>
       {(contractorCount >= MIN_SEARCHABLE_COUNT || query !== '') && (
@@ -71,7 +78,7 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
         <ContractorList
           projectId={projectId}
           contractors={contractors}
-          header={isReadOnly || query ? null : <ImportLinks projectId={projectId} />}
+          header={isReadOnly || query ? null : listHeader}
         />
       )}
       {!isReadOnly && (
@@ -83,5 +90,6 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
 
 const styles = StyleSheet.create({
   emptyActions: { alignItems: 'center', gap: SPACING.sm },
-  search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.xs },
+  listHeader: { paddingHorizontal: SPACING.lg },
+  search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.sm },
 });

@@ -60,3 +60,11 @@ export function useContractorForm(
   });
   return form;
 }
+
+/** Saves `form` without closing it. Resolves to false when it is invalid, and reveals its errors. */
+export async function saveOpenForm(form: Form<ContractorFormValues>): Promise<boolean> {
+  const isValid = await validationSchema.isValid(form.values);
+  await form.submitForm();
+  if (isValid) form.resetForm({ values: form.values });
+  return isValid;
+}

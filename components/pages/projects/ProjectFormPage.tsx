@@ -14,6 +14,7 @@ import { usePendingTasks } from '@/components/common/usePendingTasks';
 import { useSheet } from '@/components/common/useSheet';
 import { FormScreen } from '@/components/layout/FormScreen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { ReminderCard } from '@/components/pages/contractors/sending/ReminderCard';
 import { LANGUAGE_OPTIONS } from '@/constants/languages';
 import { SPACING } from '@/constants/theme';
 import { isFirmPrefilled } from '@/domain/projectForm';
@@ -128,6 +129,11 @@ export function ProjectFormPage({
         </ChipGroup>
         <FieldError message={getFieldError(form, 'reportLanguages')} />
       </View>
+      <ReminderCard
+        value={form.values.isReminderEnabled}
+        isDisabled={isReadOnly}
+        onChange={(value) => form.setFieldValue('isReminderEnabled', value)}
+      />
       {project && canDelete && (
         <View style={styles.deletion}>
           <Button

@@ -1,0 +1,50 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { EMAIL_INPUT_PROPS, type Form, getTextFieldProps } from '@/components/common/forms';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { SegmentedControl } from '@/components/common/SegmentedControl';
+import { TextField } from '@/components/common/TextField';
+import { LANGUAGE_OPTIONS } from '@/constants/languages';
+import type { ContractorFormValues } from '@/domain/contractorEditing';
+
+interface ContactFieldsProps {
+  form: Form<ContractorFormValues>;
+  isReadOnly: boolean;
+}
+
+export function ContactFields({ form, isReadOnly }: ContactFieldsProps): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <>
+      <SectionHeader title={t('contractors.form.contact')} />
+      <TextField
+        label={t('contractors.form.contactName')}
+        autoCapitalize="words"
+        autoCorrect={false}
+        editable={!isReadOnly}
+        {...getTextFieldProps(form, 'contactName')}
+      />
+      <TextField
+        label={t('contractors.form.phoneNumber')}
+        inputMode="tel"
+        editable={!isReadOnly}
+        {...getTextFieldProps(form, 'phoneNumber')}
+      />
+      <TextField
+        label={t('contractors.form.email')}
+        editable={!isReadOnly}
+        {...EMAIL_INPUT_PROPS}
+        {...getTextFieldProps(form, 'email')}
+      />
+      <SectionHeader title={t('contractors.form.language')} />
+      <SegmentedControl
+        label={t('contractors.form.language')}
+        options={LANGUAGE_OPTIONS}
+        value={form.values.language}
+        isDisabled={isReadOnly}
+        onChange={(value) => form.setFieldValue('language', value)}
+      />
+    </>
+  );
+}

@@ -1,0 +1,71 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { LinkButton } from '@/components/common/LinkButton';
+import { ListCard } from '@/components/common/ListCard';
+import { CheckboxRow } from '@/components/common/RadioRow';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { Tag } from '@/components/common/Tag';
+import type { NoticeSummary } from '@/domain/defectNotices';
+import { toggleItem } from '@/utils/collections';
+import { joinParts } from '@/utils/text';
+
+interface RecipientListProps {
+  recipients: NoticeSummary[];
+  selectedIds: string[];
+  isDisabled: boolean;
+  onChange(contractorIds: string[]): void;
+}
+
+export function RecipientList({
+  recipients,
+  selectedIds,
+  isDisabled,
+  onChange,
+}: RecipientListProps): ReactElement {
+  const { t } = useTranslation();
+  const allIds = recipients.map(({ contractor }) => contractor.id);
+  const isAllSelected = selectedIds.length === allIds.length;
+
+  function describeContent({ defects, unsentCount }: NoticeSummary): string {
+    return joinParts([
+      t('contractorLinks.sending.content', { count: defects.length }),
+      unsentCount > 0
+        ? t('contractorLinks.sending.unsent', { count: unsentCount })
+        : t('contractorLinks.sending.alreadySent'),
+    ]);
+  }
+
+  return (
+    <>
+      <SectionHeader
+        title={t('contractorLinks.sending.recipients', { count: recipients.length })}
+        action={
+          recipients.length > 1 && (
+            <LinkButton
+              label={t(`contractorImport.selection.${isAllSelected ? 'selectNone' : 'selectAll'}`)}
+              isDisabled={isDisabled}
+              onPress={() => onChange(isAllSelected ? [] : allIds)}
+            />
+          )
+        }
+      />
+      <ListCard>
+        {recipients.map((summary) => {
+          const { id, company, email, language } = summary.contractor;
+          return (
+            <CheckboxRow
+              key={id}
+              label={company}
+              description={`${email}\n${describeContent(summary)}`}
+              isSelected={selectedIds.includes(id)}
+              isDisabled={isDisabled}
+              trailing={<Tag tone="neutral" label={language.toUpperCase()} />}
+              onPress={() => onChange(toggleItem(selectedIds, id))}
+            />
+          );
+        })}
+      </ListCard>
+    </>
+  );
+}

@@ -1,0 +1,64 @@
+import type { ParseKeys } from 'i18next';
+import { useRef, useState } from 'react';
+
+import { useAdapters } from '@/components/common/adaptersContext';
+import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { useAccountRequest } from '@/components/pages/signIn/useAccountRequest';
+import type { NoticeSummary } from '@/domain/defectNotices';
+import { useAppDispatch } from '@/services/redux/hooks';
+import { sendDefectNotices } from '@/services/redux/thunks/defectNotices';
+import type { Schemas } from '@/types/api';
+import type { StackParams } from '@/types/navigation';
+import { createId } from '@/utils/ids';
+
+interface NoticeSending {
+  selectedIds: string[];
+  selectContractors(contractorIds: string[]): void;
+  sendNotices(): void;
+  isSending: boolean;
+  errorKey: ParseKeys | null;
+  result: Schemas['SendNoticesResponse'] | null;
+}
+
+/** `recipients` are the contractors that can be mailed. */
+export function useNoticeSending(
+  { projectId, contractorId: requestedId }: StackParams['NoticeSending'],
+  recipients: NoticeSummary[],
+): NoticeSending {
+  const dispatch = useAppDispatch();
+  const { device } = useAdapters();
+  const { sendRequest, isSending, errorKey } = useAccountRequest();
+  // `null` until the first edit or attempt, so that the default follows a colleague's mail.
+  const [chosenIds, setChosenIds] = useState<string[] | null>(null);
+  const [result, setResult] = useState<NoticeSending['result']>(null);
+  // A retry repeats these ids, so the server ignores what an unanswered request has mailed.
+  const noticeIdsRef = useRef<Record<string, string>>({});
+
+  function isSelected({ contractor: { id }, unsentCount }: NoticeSummary): boolean {
+    return chosenIds ? chosenIds.includes(id) : id === requestedId || unsentCount > 0;
+  }
+  const selectedIds = recipients.filter(isSelected).map(({ contractor }) => contractor.id);
+
+  async function sendSelection(): Promise<void> {
+    setChosenIds(selectedIds);
+    const notices = selectedIds.map((contractorId) => {
+      const id = noticeIdsRef.current[contractorId] ?? createId();
+      noticeIdsRef.current[contractorId] = id;
+      return { id, contractorId };
+    });
+    const request = dispatch(sendDefectNotices(projectId, notices));
+    // The outcome's close button replaces the send button.
+    await absorbDoubleTap(request);
+    setResult(await request);
+    device.playHaptic('success');
+  }
+
+  return {
+    selectedIds,
+    selectContractors: setChosenIds,
+    sendNotices: () => void sendRequest(sendSelection),
+    isSending,
+    errorKey,
+    result,
+  };
+}

@@ -1,0 +1,44 @@
+import { createSelector } from '@reduxjs/toolkit';
+
+import { collectReopenedDefectIds, indexReopeningTimes } from '@/domain/defectNoticeCoverage';
+import { buildNoticeSummaries, countMissingChanges } from '@/domain/defectNotices';
+import type { EntityName, ProjectTables } from '@/types/records';
+
+import { selectProjectTables } from './selectors';
+import type { RootState } from './store';
+import { selectFailedEntries } from './syncSelectors';
+
+function createTableSelector<Entity extends EntityName>(
+  entity: Entity,
+): (state: RootState, projectId: string) => ProjectTables[Entity] {
+  return (state, projectId) => selectProjectTables(state, projectId)[entity];
+}
+
+const selectReopeningTimes = createSelector(
+  [createTableSelector('defect_event')],
+  indexReopeningTimes,
+);
+
+const selectReopenedDefectIds = createSelector(
+  [({ sync }: RootState) => sync.changes],
+  collectReopenedDefectIds,
+);
+
+export const selectNoticeSummaries = createSelector(
+  [
+    createTableSelector('contractor'),
+    createTableSelector('defect'),
+    createTableSelector('defect_notice'),
+    selectReopeningTimes,
+    selectReopenedDefectIds,
+  ],
+  (contractorTable, defectTable, noticeTable, latestMsByDefectId, queuedDefectIds) =>
+    buildNoticeSummaries(
+      { contractor: contractorTable, defect: defectTable, defect_notice: noticeTable },
+      { latestMsByDefectId, queuedDefectIds },
+    ),
+);
+
+export function selectMissingChangeCount(state: RootState, projectId: string): number {
+  return countMissingChanges(selectFailedEntries(state, projectId).changes);
+}

@@ -1,6 +1,7 @@
 import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
 import AlertIcon from '@fluentui/svg-icons/icons/alert_24_regular.svg';
 import AlertOffIcon from '@fluentui/svg-icons/icons/alert_off_24_regular.svg';
+import ArchiveIcon from '@fluentui/svg-icons/icons/archive_24_regular.svg';
 import ArrowAutofitWidthIcon from '@fluentui/svg-icons/icons/arrow_autofit_width_24_regular.svg';
 import ArrowDownIcon from '@fluentui/svg-icons/icons/arrow_down_24_regular.svg';
 import ArrowMoveIcon from '@fluentui/svg-icons/icons/arrow_move_24_regular.svg';
@@ -47,6 +48,7 @@ import EditIcon from '@fluentui/svg-icons/icons/edit_24_regular.svg';
 import EraserIcon from '@fluentui/svg-icons/icons/eraser_24_regular.svg';
 import ErrorIcon from '@fluentui/svg-icons/icons/error_circle_24_regular.svg';
 import EyeIcon from '@fluentui/svg-icons/icons/eye_24_regular.svg';
+import FilterFilledIcon from '@fluentui/svg-icons/icons/filter_24_filled.svg';
 import FilterIcon from '@fluentui/svg-icons/icons/filter_24_regular.svg';
 import FlagIcon from '@fluentui/svg-icons/icons/flag_24_regular.svg';
 import FlashlightIcon from '@fluentui/svg-icons/icons/flashlight_24_regular.svg';
@@ -102,6 +104,7 @@ export const ICONS = {
   add: AddIcon,
   alert: AlertIcon,
   alertOff: AlertOffIcon,
+  archive: ArchiveIcon,
   arrowAutofitWidth: ArrowAutofitWidthIcon,
   arrowDown: ArrowDownIcon,
   arrowMove: ArrowMoveIcon,
@@ -147,6 +150,7 @@ export const ICONS = {
   error: ErrorIcon,
   eye: EyeIcon,
   filter: FilterIcon,
+  filterFilled: FilterFilledIcon,
   flag: FlagIcon,
   flashlight: FlashlightIcon,
   flashlightOff: FlashlightOffIcon,

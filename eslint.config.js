@@ -31,7 +31,15 @@ const entryPointZones = [
 ];
 
 module.exports = defineConfig([
-  globalIgnores(['server', '**/dist', '**/.expo', 'android', 'ios', 'test-results']),
+  globalIgnores([
+    'server/*',
+    '!server/aplomb',
+    '**/dist',
+    '**/.expo',
+    'android',
+    'ios',
+    'test-results',
+  ]),
   expoConfig,
   prettierConfig,
   {
@@ -76,4 +84,9 @@ module.exports = defineConfig([
     },
   },
   { files: ['**/*.js'], languageOptions: { globals: { __dirname: 'readonly' } } },
+  {
+    // Old phones run the contractor page's script as it is written.
+    files: ['server/**/*.js'],
+    languageOptions: { ecmaVersion: 2017, parserOptions: { ecmaVersion: 2017 } },
+  },
 ]);

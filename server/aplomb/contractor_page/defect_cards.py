@@ -1,18 +1,19 @@
-"""Collects and orders what the page shows of each defect."""
+"""Collects what the page shows of each defect."""
 
 from collections import defaultdict
 from dataclasses import dataclass
+from datetime import date
 from enum import StrEnum, auto
 from uuid import UUID
 
 from sqlmodel import Session
 
-from aplomb.clock import get_current_time
 from aplomb.contractor_page import queries
-from aplomb.contractor_page.texts import convert_to_site_date
+from aplomb.contractor_page.photo_queries import list_photos
 from aplomb.contractors.models import Contractor
-from aplomb.defects.contractor_listing import list_contractor_defects
-from aplomb.defects.models import Defect, FixReport, Photo
+from aplomb.defects.contractor_listing import ListedDefect, list_contractor_defects
+from aplomb.defects.disputes import ContractorDispute, get_contractor_disputes
+from aplomb.defects.models import FixReport, Photo
 from aplomb.defects.schemas import DefectStatus
 
 
@@ -33,39 +34,55 @@ GROUPS_BY_STATUS = {
 
 
 @dataclass(frozen=True)
-class DefectCard:
-    defect: Defect
-    location: str
+class DefectCard(ListedDefect):
     photos: list[Photo]
-    latest_fix_report: FixReport | None
     is_plan_uploaded: bool
+    latest_fix_report: FixReport | None
+    reinspection_note: str
+    dispute: ContractorDispute | None
 
     @property
     def group(self) -> DefectGroup:
         return GROUPS_BY_STATUS[self.defect.status]
 
-    @property
-    def is_overdue(self) -> bool:
-        if self.group != DefectGroup.OPEN or self.defect.due_date is None:
-            return False
-        return self.defect.due_date < convert_to_site_date(get_current_time())
+    def is_overdue(self, today: date) -> bool:
+        due_date = self.defect.due_date
+        return self.group == DefectGroup.OPEN and due_date is not None and due_date < today
 
 
-def load_defect_cards(session: Session, contractor: Contractor) -> list[DefectCard]:
-    """Return a card for each of the contractor's defects, ordered by floor, unit and room."""
-    latest_fix_reports = queries.get_latest_fix_reports(session, contractor)
+def count_defects_by_group(session: Session, contractor: Contractor) -> dict[DefectGroup, int]:
+    group_counts = dict.fromkeys(DefectGroup, 0)
+    for status, defect_count in queries.count_defects_by_status(session, contractor):
+        group_counts[GROUPS_BY_STATUS[status]] += defect_count
+    return group_counts
+
+
+def load_defect_cards(
+    session: Session, contractor: Contractor, group: DefectGroup | None, defect_id: UUID | None
+) -> list[DefectCard]:
+    """Return the cards of `group` and the card of `defect_id`, in the order of the list."""
+    statuses = [status for status in DefectStatus if GROUPS_BY_STATUS[status] == group]
+    listed_defects = list_contractor_defects(session, contractor, statuses, defect_id)
     uploaded_plan_ids = queries.get_uploaded_plan_ids(session, contractor)
+    disputes = get_contractor_disputes(session, contractor)
+    fix_reports = queries.list_fix_reports(session, contractor)
+    latest_fix_reports = {fix_report.defect_id: fix_report for fix_report in fix_reports}
+    # A reassigned defect still has the note on the fix of its previous contractor.
+    visible_fix_report_ids = {None, *(fix_report.id for fix_report in fix_reports)}
     photos_by_defect_id: dict[UUID, list[Photo]] = defaultdict(list)
-    for photo in queries.list_photos(session, contractor):
+    for photo in list_photos(session, contractor):
         photos_by_defect_id[photo.defect_id].append(photo)
 
-    return [
-        DefectCard(
-            defect=listed.defect,
-            location=listed.location,
-            photos=photos_by_defect_id[listed.defect.id],
-            latest_fix_report=latest_fix_reports.get(listed.defect.id),
-            is_plan_uploaded=listed.defect.plan_id in uploaded_plan_ids,
+    def build_card(listed_defect: ListedDefect) -> DefectCard:
+        defect = listed_defect.defect
+        is_note_visible = defect.reviewed_fix_report_id in visible_fix_report_ids
+        return DefectCard(
+            **vars(listed_defect),
+            photos=photos_by_defect_id[defect.id],
+            is_plan_uploaded=defect.plan_id in uploaded_plan_ids,
+            latest_fix_report=latest_fix_reports.get(defect.id),
+            reinspection_note=defect.reinspection_note if is_note_visible else "",
+            dispute=disputes.get(defect.id),
         )
-        for listed in list_contractor_defects(session, contractor, list(DefectStatus))
-    ]
+
+    return [build_card(listed_defect) for listed_defect in listed_defects]

@@ -3,13 +3,13 @@
 from collections.abc import Sequence
 from uuid import UUID
 
-from sqlmodel import Session, col, or_, select
+from sqlmodel import Session, col, func, or_, select
 from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.contractors.models import Contractor
 from aplomb.defects.contractor_listing import select_contractor_defects
-from aplomb.defects.models import Defect, FixReport, Photo
-from aplomb.defects.schemas import PhotoRole
+from aplomb.defects.models import Defect, DefectEvent, FixReport, Photo
+from aplomb.defects.schemas import DefectEventKind, DefectStatus, PhotoRole
 from aplomb.files.models import StoredFile
 from aplomb.plans.models import Plan
 
@@ -28,10 +28,34 @@ def find_photo(session: Session, contractor: Contractor, photo_id: UUID) -> Phot
     return session.exec(_select_photos(contractor).where(Photo.id == photo_id)).first()
 
 
-def get_latest_fix_reports(session: Session, contractor: Contractor) -> dict[UUID, FixReport]:
-    """Return the contractor's latest fix report of each defect, by defect id."""
-    query = _select_fix_reports(contractor).order_by(col(FixReport.submitted_at))
-    return {fix_report.defect_id: fix_report for fix_report in session.exec(query)}
+def count_defects_by_status(
+    session: Session, contractor: Contractor
+) -> Sequence[tuple[DefectStatus, int]]:
+    status = select_contractor_defects(contractor).subquery().c.status
+    return session.exec(select(status, func.count()).group_by(status)).all()
+
+
+def list_fix_reports(session: Session, contractor: Contractor) -> Sequence[FixReport]:
+    """Return the contractor's fix reports, oldest first."""
+    return session.exec(_select_fix_reports(contractor).order_by(col(FixReport.row_version))).all()
+
+
+def find_latest_fix_report(
+    session: Session, contractor: Contractor, defect_id: UUID
+) -> FixReport | None:
+    query = _select_fix_reports(contractor).where(FixReport.defect_id == defect_id)
+    return session.exec(query.order_by(col(FixReport.row_version).desc())).first()
+
+
+def find_latest_dispute(
+    session: Session, contractor: Contractor, defect_id: UUID
+) -> DefectEvent | None:
+    query = select(DefectEvent).where(
+        DefectEvent.contractor_id == contractor.id,
+        DefectEvent.defect_id == defect_id,
+        DefectEvent.kind == DefectEventKind.DISPUTED,
+    )
+    return session.exec(query.order_by(col(DefectEvent.row_version).desc())).first()
 
 
 def get_uploaded_plan_ids(session: Session, contractor: Contractor) -> set[UUID]:

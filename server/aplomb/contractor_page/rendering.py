@@ -1,75 +1,93 @@
-from collections import Counter
 from dataclasses import dataclass
 from uuid import UUID
 
-from heroicons.jinja import heroicon_outline
-from jinja2 import Environment, PackageLoader, StrictUndefined
 from sqlmodel import Session
 
-from aplomb.contractor_page.crops import get_crop_version
-from aplomb.contractor_page.defect_cards import DefectGroup, load_defect_cards
+from aplomb.accounts.models import User
+from aplomb.contractor_page.defect_cards import (
+    GROUPS_BY_STATUS,
+    DefectGroup,
+    count_defects_by_group,
+    load_defect_cards,
+)
 from aplomb.contractor_page.errors import RejectionReason
-from aplomb.contractor_page.fix_form import MAX_NOTE_LENGTH
-from aplomb.contractor_page.texts import Translator, convert_to_site_date, format_date
-from aplomb.contractors.models import Contractor
+from aplomb.contractor_page.forms import DefectForm, FixForm
+from aplomb.contractor_page.link import Link
+from aplomb.contractor_page.templating import MESSAGES, render_template
+from aplomb.defects.contractor_listing import translate_defect
+from aplomb.defects.models import Defect
 from aplomb.projects.models import Project
 from aplomb.schemas import Language
 
-environment = Environment(
-    loader=PackageLoader("aplomb.contractor_page"),
-    autoescape=True,
-    undefined=StrictUndefined,
-    trim_blocks=True,
-    lstrip_blocks=True,
-)
-environment.filters.update(format_date=format_date, convert_to_site_date=convert_to_site_date)
-environment.globals.update(
-    render_icon=heroicon_outline, get_crop_version=get_crop_version, max_note_length=MAX_NOTE_LENGTH
-)
+ERROR_KINDS = {404: "not_found", 413: "too_large"}
 
 
 @dataclass(frozen=True)
-class FixFeedback:
-    """The outcome of the last form submission: a confirmation, unless it was rejected."""
+class FormFeedback:
+    """The outcome of the last submission: a confirmation, unless it was rejected."""
 
     defect_id: UUID
     rejection_reason: RejectionReason | None = None
-    note: str = ""
+    rejected_form: DefectForm | None = None
+
+    @property
+    def is_fix_rejected(self) -> bool:
+        return isinstance(self.rejected_form, FixForm)
+
+    @property
+    def is_dispute_rejected(self) -> bool:
+        return self.rejected_form is not None and not self.is_fix_rejected
 
 
 def render_defect_list(
-    session: Session, contractor: Contractor, group: DefectGroup, feedback: FixFeedback | None
+    session: Session, link: Link, group: DefectGroup, feedback: FormFeedback | None
 ) -> str:
-    translator = Translator(contractor.language)
-    cards = load_defect_cards(session, contractor)
+    project = session.get_one(Project, link.contractor.project_id)
     # The submitted defect keeps its position in the list although its group may have changed, so
     # that the browser scrolls back to it and the contractor continues with the next one.
-    feedback_card = next(
-        (card for card in cards if feedback and card.defect.id == feedback.defect_id), None
-    )
-    return environment.get_template("defect_list.html").render(
-        language=contractor.language,
-        get_text=translator.get_text,
-        get_plural_text=translator.get_plural_text,
-        get_record_text=translator.get_record_text,
-        page_path=get_page_path(contractor),
-        project=session.get_one(Project, contractor.project_id),
-        contractor=contractor,
-        groups=DefectGroup,
+    submitted_defect_id = feedback.defect_id if feedback else None
+    return _render_link_template(
+        "defect_list.html",
+        link,
+        project=project,
+        owner=session.get_one(User, project.owner_id),
         current_group=group,
-        group_counts=Counter(card.group for card in cards),
-        cards=[card for card in cards if card.group == group or card is feedback_card],
+        group_counts=count_defects_by_group(session, link.contractor),
+        cards=load_defect_cards(session, link.contractor, group, submitted_defect_id),
         feedback=feedback,
-        feedback_card=feedback_card,
     )
 
 
-def render_not_found() -> str:
-    """Return the 404 page. It shows every language, since an unknown token names none."""
-    return environment.get_template("not_found.html").render(
-        language=Language.FR, translators=[Translator(language) for language in Language]
+def render_card_update(session: Session, link: Link, feedback: FormFeedback) -> str:
+    """Return the elements of the list that a submission changes."""
+    return _render_link_template(
+        "card_update.html",
+        link,
+        current_group=DefectGroup.OPEN,
+        group_counts=count_defects_by_group(session, link.contractor),
+        cards=load_defect_cards(session, link.contractor, None, feedback.defect_id),
+        feedback=feedback,
     )
 
 
-def get_page_path(contractor: Contractor) -> str:
-    return f"/c/{contractor.link_token}"
+def render_floor_plan(link: Link, defect: Defect) -> str:
+    return _render_link_template(
+        "floor_plan.html",
+        link,
+        listed_defect=translate_defect(defect, link.contractor.language),
+        group=GROUPS_BY_STATUS[defect.status],
+    )
+
+
+def render_error_page(status_code: int) -> str:
+    """The page shows every language, since the token may be unknown or the database down."""
+    default_kind = "bad_request" if status_code < 500 else "server_error"
+    kind = ERROR_KINDS.get(status_code, default_kind)
+    return render_template("error.html", Language.FR, kind=kind, messages=MESSAGES)
+
+
+def _render_link_template(template_name: str, link: Link, **context: object) -> str:
+    contractor = link.contractor
+    return render_template(
+        template_name, contractor.language, contractor=contractor, page_path=link.path, **context
+    )

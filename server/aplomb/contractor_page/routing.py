@@ -8,14 +8,16 @@ from fastapi.responses import HTMLResponse
 from fastapi.routing import APIRoute
 
 from aplomb.contractor_page.errors import PageNotFoundError
-from aplomb.contractor_page.rendering import render_not_found
+from aplomb.contractor_page.link import Link
+from aplomb.contractor_page.rendering import render_error_page
 from aplomb.contractors.models import Contractor
 from aplomb.contractors.service import find_contractor_by_link_token
 from aplomb.dependencies import SessionDependency
 
 SECURITY_HEADERS = {
     "Content-Security-Policy": (
-        "default-src 'none'; img-src 'self'; style-src 'self'; font-src 'self'; "
+        "default-src 'none'; script-src 'self'; connect-src 'self'; img-src 'self' blob:; "
+        "style-src 'self'; font-src 'self'; "
         "form-action 'self'; base-uri 'none'; frame-ancestors 'none'"
     ),
     "Referrer-Policy": "no-referrer",
@@ -32,7 +34,7 @@ class ContractorPageRoute(APIRoute):
             try:
                 response = await call_endpoint(request)
             except PageNotFoundError:
-                response = HTMLResponse(render_not_found(), status_code=404)
+                response = HTMLResponse(render_error_page(404), status_code=404)
             response.headers.update(SECURITY_HEADERS)
             response.headers.setdefault("Cache-Control", "private, no-cache")
             return response
@@ -48,3 +50,10 @@ def get_contractor(token: str, session: SessionDependency) -> Contractor:
 
 
 ContractorDependency = Annotated[Contractor, Depends(get_contractor)]
+
+
+async def get_link(token: str, contractor: ContractorDependency) -> Link:
+    return Link(token, contractor)
+
+
+LinkDependency = Annotated[Link, Depends(get_link)]

@@ -4,10 +4,11 @@ import re
 from collections.abc import Collection
 from dataclasses import dataclass
 from pathlib import Path
+from uuid import UUID
 
 from natsort import natsorted, ns
 from sqlalchemy.orm import selectinload
-from sqlmodel import Session, col, select
+from sqlmodel import Session, col, or_, select
 from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.contractors.models import Contractor
@@ -40,10 +41,17 @@ def select_contractor_defects(contractor: Contractor) -> SelectOfScalar[Defect]:
 
 
 def list_contractor_defects(
-    session: Session, contractor: Contractor, statuses: Collection[DefectStatus]
+    session: Session,
+    contractor: Contractor,
+    statuses: Collection[DefectStatus],
+    additional_defect_id: UUID | None = None,
 ) -> list[ListedDefect]:
-    """Return the defects in `statuses`, ordered by floor, unit, room and number."""
-    query = select_contractor_defects(contractor).where(col(Defect.status).in_(statuses))
+    """Return the defects in `statuses`, ordered by floor, unit, room and number.
+
+    The contractor's defect with `additional_defect_id` is included whatever its status.
+    """
+    is_listed = or_(col(Defect.status).in_(statuses), Defect.id == additional_defect_id)
+    query = select_contractor_defects(contractor).where(is_listed)
     defects = session.exec(query.options(selectinload("*"))).all()
     return [
         translate_defect(defect, contractor.language)

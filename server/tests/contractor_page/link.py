@@ -43,13 +43,24 @@ class ContractorLink:
     def get_crop(self, defect):
         return self.client.get(f"{self.path}/crops/{defect['id']}")
 
-    def post_fix(self, defect, photo=DEFAULT_PHOTO, note=""):
+    def post_fix(self, defect, photo=DEFAULT_PHOTO, note="", headers=None, **fields):
         return self.client.post(
             f"{self.path}/fix",
-            data={"defectId": defect["id"], "note": note},
+            data={"defectId": defect["id"], "note": note, **fields},
             files=None if photo is None else {"photo": photo},
+            headers=headers,
             follow_redirects=False,
         )
+
+    def post_dispute(self, defect, note="This is the plasterer's", **fields):
+        return self.client.post(
+            f"{self.path}/dispute",
+            data={"defectId": defect["id"], "note": note, **fields},
+            follow_redirects=False,
+        )
+
+    def get_floor_plan(self, defect):
+        return self.client.get(f"{self.path}/defects/{defect['id']}/plan")
 
     def submit_photo(self, photo):
         """Report a fix of a new defect with `photo`, and return the id of the stored photo."""

@@ -33,7 +33,8 @@ def test_refused_fix_keeps_the_note_in_its_own_form(link):
 
     response = link.post_fix(link.create_defect(), photo=None, note="Repainted")
 
-    assert [field.text for field in parse_page(response).select("textarea")] == ["", "Repainted"]
+    notes = [field.text for field in parse_page(response).select("textarea")]
+    assert notes == ["", "", "Repainted", ""]
 
 
 def test_fix_of_reassigned_defect_changes_nothing(link, other_link, project, inspector):

@@ -2,7 +2,7 @@ import re
 
 import pytest
 
-from aplomb.contractor_page.texts import MESSAGES
+from aplomb.contractor_page.templating import MESSAGES
 from tests.contractor_page.link import create_link, get_text, list_texts
 
 
@@ -35,7 +35,7 @@ def test_page_is_in_the_language_of_the_contractor(project, language, expected_l
     page = link.get_page()
 
     assert page.html["lang"] == language
-    assert get_text(page.button) == expected_label
+    assert get_text(page.form.button) == expected_label
 
 
 @pytest.mark.parametrize(

@@ -139,6 +139,15 @@
   object-fit: cover;
 }
 
+.tile:active {
+  opacity: 0.7;
+}
+
+/* Cropping could cut off a mark near the edge. */
+.has-markup img {
+  object-fit: contain;
+}
+
 .tile-placeholder {
   display: grid;
   gap: 4px;
@@ -174,8 +183,40 @@
   transform: translate(-50%, -50%);
 }
 
+.crop svg {
+  position: absolute;
+  top: 6px;
+  right: 6px;
+  box-sizing: content-box;
+  padding: 4px;
+  border-radius: 6px;
+  background: var(--primary-tint-strong);
+  color: var(--primary);
+}
+
 .remark {
   padding: 8px 12px;
   border-radius: 8px;
-  background: var(--background);
+  background: var(--remark-fill, var(--background));
+}
+
+.remark-label {
+  color: var(--remark-text, var(--text-secondary));
+  font-size: 0.75rem;
+  font-weight: 500;
+}
+
+.remark-error {
+  --remark-fill: var(--error-tint);
+  --remark-text: var(--error);
+}
+
+.remark-pending {
+  --remark-fill: var(--pending-tint);
+  --remark-text: var(--pending);
+}
+
+.remark-primary {
+  --remark-fill: var(--primary-tint);
+  --remark-text: var(--primary);
 }

@@ -30,6 +30,7 @@
   --error: #c50f1f;
   --error-tint: #fde7e9;
   --pending: #7a4b00;
+  --pending-tint: #fff3cd;
   --pending-marker: #ff9800;
   --success: #0b7a3e;
   --success-tint: #e3f6ea;
@@ -76,6 +77,14 @@ svg {
   outline-offset: 2px;
 }
 
+.page-header :focus-visible {
+  outline-color: var(--surface);
+}
+
+[hidden] {
+  display: none !important;
+}
+
 .visually-hidden {
   position: absolute;
   width: 1px;
@@ -109,12 +118,6 @@ main.container {
   margin-left: -8px;
 }
 
-.project {
-  margin-bottom: 6px;
-  font-size: 0.75rem;
-  line-height: 1rem;
-}
-
 .tabs {
   display: flex;
   margin-top: 12px;
@@ -144,12 +147,6 @@ main.container {
   font-weight: 500;
 }
 
-.location {
-  margin: 16px 4px 8px;
-  color: var(--text-secondary);
-  font-size: inherit;
-}
-
 .button {
   display: flex;
   align-items: center;
@@ -170,26 +167,32 @@ main.container {
   background: var(--primary-pressed);
 }
 
-.message {
-  display: grid;
-  grid-template-columns: auto minmax(0, 1fr);
-  gap: 8px;
-  padding: 12px;
+.button-secondary {
+  background: var(--primary-tint-strong);
+  color: var(--primary);
+}
+
+.button-secondary:active {
+  background: var(--divider);
+}
+
+.icon-button {
+  display: flex;
+  align-items: center;
+  justify-content: center;
+  min-width: 44px;
+  height: 44px;
+  padding: 0 10px;
+  border: 0;
   border-radius: 12px;
+  background: var(--primary);
+  color: inherit;
+  font: inherit;
+  cursor: pointer;
 }
 
-main > .message {
-  margin-top: 12px;
-}
-
-.message-success {
-  background: var(--success-tint);
-  color: var(--success);
-}
-
-.message-error {
-  background: var(--error-tint);
-  color: var(--error);
+.icon-button:active {
+  background: var(--primary-pressed);
 }
 
 .empty-state {

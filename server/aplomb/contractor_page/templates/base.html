@@ -6,14 +6,11 @@
   <meta name="robots" content="noindex, nofollow">
   <meta name="theme-color" content="#134686">
   <title>{% block title %}Aplomb{% endblock %}</title>
-  <link rel="icon" href="/c/static/mark.svg">
-  <link rel="stylesheet" href="/c/static/page.css">
-  {% block stylesheets %}{% endblock %}
+  <link rel="icon" href="{{ get_static_url('mark.svg') }}">
+  <link rel="stylesheet" href="{{ get_static_url('page.css') }}">
+  {% block assets %}{% endblock %}
 </head>
 <body>
-  <header class="page-header">
-    <div class="container">{% block header required %}{% endblock %}</div>
-  </header>
-  <main class="container">{% block main required %}{% endblock %}</main>
+  {% block body required %}{% endblock %}
 </body>
 </html>

@@ -1,58 +1,86 @@
+{% from "forms.html" import render_dispute_form, render_fix_form with context %}
+{% from "gallery.html" import render_gallery with context %}
 {% from "message.html" import render_message %}
-{% set defect = card.defect %}
-{% set has_feedback = card is sameas feedback_card %}
-<article id="defect-{{ defect.id }}" class="defect status-{{ defect.status }}" aria-labelledby="title-{{ defect.number }}">
+
+{% macro render_remark(label, text, tone) %}
+<div class="remark remark-{{ tone }}">
+  <p class="remark-label">{{ label }}</p>
+  {% if text %}<p class="multiline">{{ text }}</p>{% endif %}
+</div>
+{% endmacro %}
+
+{% macro render_dispute(dispute) %}
+  {% set label = texts["disputed_on"].format(date=dispute.disputed_at | convert_to_site_date | format_date) %}
+  {% if dispute.reply is none %}
+    {{ render_remark(label ~ " · " ~ texts["dispute_pending"], dispute.note, "pending") }}
+  {% else %}
+    {{ render_remark(label, dispute.note, "neutral") }}
+    {{ render_remark(texts["dispute_maintained"], dispute.reply, "primary") }}
+  {% endif %}
+{% endmacro %}
+
+{% macro render_feedback(card, feedback) %}
+  {% if feedback.rejection_reason %}
+    {{ render_message(texts["error_" ~ feedback.rejection_reason], is_error=true) }}
+  {% elif card.group == "fix_reported" %}
+    {{ render_message(texts["fix_confirmation"], is_error=false) }}
+  {% elif card.defect.is_disputed %}
+    {{ render_message(texts["dispute_confirmation"], is_error=false) }}
+  {% endif %}
+{% endmacro %}
+
+{% macro render_card(card, feedback) %}
+{% set defect, group, is_overdue = card.defect, card.group, card.is_overdue(today) %}
+{% set number, status, due_date = defect.number, defect.status, defect.due_date %}
+<article id="defect-{{ defect.id }}" class="defect status-{{ status }}" aria-labelledby="title-{{ number }}">
   <header>
-    <p class="marker"><span class="visually-hidden">{{ get_text("number_prefix") }} </span>{{ defect.number }}</p>
+    <p class="marker"><span class="visually-hidden">{{ texts["number_prefix"] }} </span>{{ number }}</p>
     <div>
-      <h3 id="title-{{ defect.number }}" {% if defect.due_date %}class="has-due-date"{% endif %}>
-        {{ get_record_text(defect.title, defect.translations) }}
-      </h3>
-      {% if defect.due_date %}
-        <p class="due-date {{ 'overdue' if card.is_overdue }}">
-          {{ render_icon("calendar-days", size=14) }}
-          <span class="visually-hidden">{{ get_text("due_date") }}</span>
-          <time datetime="{{ defect.due_date }}">{{ defect.due_date | format_date }}</time>
+      <h3 id="title-{{ number }}" {% if due_date %}class="has-due-date"{% endif %}>{{ card.title }}</h3>
+      {% if due_date %}
+        <p class="due-date{% if is_overdue %} overdue{% endif %}">
+          {{ render_icon("calendar", size=14) }}
+          <span class="visually-hidden">{{ texts["due_date"] }}</span>
+          <time datetime="{{ due_date }}">{{ due_date | format_date }}</time>
         </p>
       {% endif %}
       <p class="details">
-        <strong>{{ get_text("status_" ~ defect.status) }}</strong>
-        {% if card.is_overdue %}
-          · <strong>{{ get_text("overdue") }}</strong>
+        {% if status == "compliant" and defect.closure_reason in ("accepted_as_is", "duplicate") %}
+          <strong>{{ texts["closure_" ~ defect.closure_reason] }}</strong>
+        {% else %}
+          <strong>{{ texts["status_" ~ status] }}</strong>
         {% endif %}
-        · {{ get_record_text(defect.room.name, defect.room.translations) }}
-        · <span class="priority">{{ get_text("priority_" ~ defect.priority) }}</span>
+        {% if is_overdue %}
+          · <strong>{{ texts["overdue"] }}</strong>
+        {% endif %}
+        · <span class="room">{{ card.room_name }}</span>
+        · <span class="priority">{{ texts["priority_" ~ defect.priority] }}</span>
       </p>
     </div>
   </header>
-
-  {% if has_feedback and feedback.rejection_reason %}
-    {{ render_message(get_text("error_" ~ feedback.rejection_reason), is_error=true) }}
-  {% elif has_feedback and card.group == groups.FIX_REPORTED %}
-    {{ render_message(get_text("fix_confirmation"), is_error=false) }}
+  {% if feedback %}
+    {{ render_feedback(card, feedback) }}
   {% endif %}
-
-  {% if defect.status == "noncompliant" and defect.reinspection_note %}
-    <div class="remark">
-      <p class="details"><strong>{{ get_text("reinspection_reason") }}</strong></p>
-      <p class="multiline">{{ defect.reinspection_note }}</p>
-    </div>
-  {% endif %}
-
   {% if defect.description %}
     <p class="multiline">{{ defect.description }}</p>
   {% endif %}
-
-  {% if card.photos or defect.plan %}
-    {% include "gallery.html" %}
+  {% if status == "noncompliant" and card.reinspection_note %}
+    {{ render_remark(texts["reinspection_reason"], card.reinspection_note, "error") }}
   {% endif %}
-
-  {% if card.group == groups.OPEN %}
-    {% include "fix_form.html" %}
+  {% if card.photos or defect.plan %}
+    {{ render_gallery(card) }}
+  {% endif %}
+  {% if group == "open" %}
+    {% if card.dispute %}
+      {{ render_dispute(card.dispute) }}
+    {% endif %}
+    {{ render_fix_form(defect, feedback.rejected_form if feedback and feedback.is_fix_rejected else none) }}
+    {% if not defect.is_disputed %}
+      {{ render_dispute_form(defect, feedback.rejected_form if feedback and feedback.is_dispute_rejected else none) }}
+    {% endif %}
   {% elif card.latest_fix_report %}
-    <div class="remark">
-      <p class="details">{{ get_text("fix_reported_on", date=card.latest_fix_report.submitted_at | convert_to_site_date | format_date) }}</p>
-      <p class="multiline">{{ card.latest_fix_report.note }}</p>
-    </div>
+    {% set fix_report = card.latest_fix_report %}
+    {{ render_remark(texts["fix_reported_on"].format(date=fix_report.submitted_at | convert_to_site_date | format_date), fix_report.note, "neutral") }}
   {% endif %}
 </article>
+{% endmacro %}

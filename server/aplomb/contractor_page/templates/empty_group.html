@@ -2,10 +2,10 @@
 <div class="empty-state">
   {{ render_icon(icon_names[current_group], size=64, stroke_width=1, class="empty-state-icon") }}
   <div>
-    <h2>{{ get_text("empty_" ~ current_group ~ "_title") }}</h2>
-    <p>{{ get_text("empty_" ~ current_group ~ "_text") }}</p>
+    <h2>{{ texts["empty_" ~ current_group ~ "_title"] }}</h2>
+    <p>{{ texts["empty_" ~ current_group ~ "_text"] }}</p>
   </div>
-  {% if group_counts[groups.OPEN] %}
-    <a class="button" href="{{ page_path }}">{{ get_text("show_open_defects") }}</a>
+  {% if group_counts["open"] %}
+    <a class="button" href="{{ page_path }}">{{ texts["show_open_defects"] }}</a>
   {% endif %}
 </div>

@@ -1,4 +1,4 @@
-.fix-form {
+form {
   display: grid;
   grid-template-columns: minmax(0, 1fr);
   gap: 8px;
@@ -58,13 +58,18 @@
   color: var(--error);
 }
 
-.photo-error {
+.field-error {
   display: none;
   margin: 4px 4px 0;
   color: var(--error);
 }
 
-.photo-field input:user-invalid ~ .photo-error {
+form :user-invalid ~ .field-error {
+  display: block;
+}
+
+/* A rule of its own: a browser that lacks :user-invalid drops every selector listed with it. */
+.is-validated:invalid ~ .field-error {
   display: block;
 }
 
@@ -95,7 +100,7 @@
   resize: none;
 }
 
-.note-field label {
+.note-label {
   position: absolute;
   top: 0.375rem;
   left: 16px;
@@ -109,7 +114,73 @@
   height: 3.5rem;
 }
 
-.note-field textarea:placeholder-shown:not(:focus) + label {
+.note-field textarea:placeholder-shown:not(:focus) + .note-label {
   top: 1.125rem;
   font-size: inherit;
+}
+
+.photo-preview {
+  display: block;
+  width: 100%;
+  height: 180px;
+  margin-bottom: 8px;
+  border-radius: 8px;
+  background: var(--background);
+  object-fit: contain;
+}
+
+progress {
+  width: 100%;
+  height: 6px;
+  overflow: hidden;
+  border: 0;
+  border-radius: 3px;
+  -webkit-appearance: none;
+}
+
+progress::-webkit-progress-bar {
+  background: var(--divider);
+}
+
+progress::-webkit-progress-value {
+  background: var(--link);
+}
+
+.is-busy {
+  pointer-events: none;
+}
+
+.is-busy .button {
+  background: var(--divider);
+  color: var(--text-secondary);
+}
+
+.dispute {
+  margin: -8px 0;
+}
+
+.dispute summary {
+  display: block;
+  padding: 12px;
+  border-radius: 12px;
+  color: var(--link);
+  font-weight: 500;
+  text-align: center;
+  cursor: pointer;
+}
+
+.dispute summary::-webkit-details-marker {
+  display: none;
+}
+
+.dispute summary:active {
+  background: var(--primary-tint);
+}
+
+.dispute form {
+  padding-bottom: 8px;
+}
+
+.hint {
+  color: var(--text-secondary);
 }

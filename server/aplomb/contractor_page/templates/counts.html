@@ -1,0 +1,13 @@
+{% macro render_open_count() %}
+<span id="open-count">{{ get_plural_text("open_count", group_counts["open"]) }}</span>
+{% endmacro %}
+
+{% macro render_tabs() %}
+<nav id="tabs" class="tabs" aria-label="{{ texts['tabs_label'] }}">
+  {% for group, defect_count in group_counts.items() %}
+    <a href="{{ page_path }}?group={{ group }}" {% if group == current_group %}aria-current="page"{% endif %}>
+      {{ texts["group_" ~ group] }} {{ defect_count }}
+    </a>
+  {% endfor %}
+</nav>
+{% endmacro %}

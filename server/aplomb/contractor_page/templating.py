@@ -1,0 +1,54 @@
+from functools import cache
+from hashlib import sha256
+from pathlib import Path
+
+from heroicons.jinja import heroicon_outline
+from jinja2 import Environment, PackageLoader, StrictUndefined
+
+from aplomb.clock import convert_to_site_date, get_current_time
+from aplomb.contractor_page.forms import MAX_NOTE_LENGTH
+from aplomb.contractor_page.image_urls import get_crop_url, get_floor_image_url, get_photo_url
+from aplomb.defects.contractor_listing import get_record_text
+from aplomb.i18n import Translator, format_date, load_messages
+from aplomb.schemas import Language
+
+MESSAGES = load_messages(Path(__file__).parent / "locales")
+STATIC_DIRECTORY = Path(__file__).parent / "static"
+
+
+@cache
+def get_static_url(file_name: str) -> str:
+    """Return an address that changes with the file, so that no browser runs an outdated copy."""
+    digest = sha256((STATIC_DIRECTORY / file_name).read_bytes()).hexdigest()
+    return f"/c/static/{file_name}?version={digest[:8]}"
+
+
+environment = Environment(
+    loader=PackageLoader("aplomb.contractor_page"),
+    autoescape=True,
+    undefined=StrictUndefined,
+    trim_blocks=True,
+    lstrip_blocks=True,
+    # Otherwise each include of each card checks its file's modification time.
+    auto_reload=False,
+)
+environment.filters.update(format_date=format_date, convert_to_site_date=convert_to_site_date)
+environment.globals.update(
+    render_icon=cache(heroicon_outline),
+    get_static_url=get_static_url,
+    get_photo_url=get_photo_url,
+    get_crop_url=get_crop_url,
+    get_floor_image_url=get_floor_image_url,
+    get_record_text=get_record_text,
+    max_note_length=MAX_NOTE_LENGTH,
+)
+
+
+def render_template(template_name: str, language: Language, **context: object) -> str:
+    return environment.get_template(template_name).render(
+        language=language,
+        texts=MESSAGES[language],
+        get_plural_text=Translator(MESSAGES, language).get_plural_text,
+        today=convert_to_site_date(get_current_time()),
+        **context,
+    )

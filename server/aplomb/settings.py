@@ -1,3 +1,4 @@
+from datetime import datetime
 from typing import Annotated, Literal, TypeVar
 
 from pydantic import (
@@ -6,12 +7,15 @@ from pydantic import (
     Field,
     HttpUrl,
     MySQLDsn,
+    NonNegativeInt,
     PositiveInt,
     RedisDsn,
     SecretStr,
     ValidationError,
 )
 from pydantic_settings import BaseSettings, SettingsConfigDict
+
+from aplomb.clock import SITE_TIME_ZONE
 
 PLACEHOLDER_MARKERS = (
     "changeme",
@@ -30,6 +34,15 @@ def reject_placeholder(secret: SecretStr) -> SecretStr:
     return secret
 
 
+def check_base_url(url: HttpUrl) -> HttpUrl:
+    if any(part is not None for part in (url.username, url.password, url.query, url.fragment)):
+        raise ValueError("a base URL has no credentials, query or fragment")
+    return url
+
+
+BaseUrl = Annotated[HttpUrl, AfterValidator(check_base_url)]
+IsoWeekday = Annotated[int, Field(ge=1, le=7)]
+Hour = Annotated[int, Field(ge=0, le=23)]
 Secret = Annotated[SecretStr, AfterValidator(reject_placeholder)]
 
 
@@ -48,7 +61,25 @@ class AppSettings(EnvironmentSettings):
     sign_in_requests_per_client_per_hour: PositiveInt = 60
 
 
-class ProductionSettings(AppSettings, DatabaseSettings):
+class JobSettings(EnvironmentSettings):
+    """What the mail jobs need, whichever process runs them."""
+
+    # The base of the links in mails. It is a setting because a client controls the Host header.
+    public_url: BaseUrl
+    digest_quiet_seconds: NonNegativeInt = 300
+    digest_max_delay_seconds: NonNegativeInt = 3600
+    reminder_weekdays: frozenset[IsoWeekday] = frozenset(range(1, 6))
+    reminder_hours: frozenset[Hour] = frozenset(range(8, 17))
+
+    def is_reminder_time(self, timestamp: datetime) -> bool:
+        site_time = timestamp.astimezone(SITE_TIME_ZONE)
+        return (
+            site_time.isoweekday() in self.reminder_weekdays
+            and site_time.hour in self.reminder_hours
+        )
+
+
+class ProductionSettings(AppSettings, JobSettings, DatabaseSettings):
     redis_url: RedisDsn
     # No default endpoint or region, so that files cannot land abroad by omission.
     s3_endpoint_url: HttpUrl

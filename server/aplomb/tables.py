@@ -7,6 +7,7 @@ import aplomb.contractors.models
 import aplomb.defects.models
 import aplomb.files.models
 import aplomb.notices.models
+import aplomb.notifications.models
 import aplomb.plans.models
 import aplomb.projects.models
 import aplomb.reports.models

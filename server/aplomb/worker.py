@@ -1,32 +1,68 @@
 """The production jobs: `celery --app aplomb.worker worker`, and `beat` for their schedule."""
 
+from uuid import UUID
+
 from aiosmtplib import SMTPException
 from celery.schedules import crontab
+from sqlmodel import Session
 
-from aplomb.adapters.job_queue import SEND_MAIL_TASK, create_celery_app
-from aplomb.adapters.mailer import Mail, Mailer, SmtpMailer
+from aplomb.adapters.event_bus import RedisEventBus
+from aplomb.adapters.job_queue import SEND_MAIL_TASK, SEND_NOTICE_TASK, create_celery_app
+from aplomb.adapters.mailer import Mail, SmtpMailer
 from aplomb.adapters.object_store import S3ObjectStore
 from aplomb.database import create_mysql_engine
+from aplomb.mailing.context import JobContext
+from aplomb.notices.delivery import deliver_due_notices, deliver_notice
+from aplomb.notices.reminders import send_due_reminders
+from aplomb.notifications.delivery import send_due_digests
 from aplomb.projects.purge import purge_expired_data
 from aplomb.settings import ProductionSettings, load_settings
 from aplomb.tables import metadata
 
-PURGE_TASK = "aplomb.purge"
-
 settings = load_settings(ProductionSettings)
 app = create_celery_app(str(settings.redis_url))
-app.conf.beat_schedule = {"hourly-purge": {"task": PURGE_TASK, "schedule": crontab(minute=0)}}
-mailer: Mailer = SmtpMailer(settings)
 engine = create_mysql_engine(str(settings.database_url))
+context = JobContext(settings, SmtpMailer(settings), RedisEventBus(str(settings.redis_url)))
 
 
 @app.task(
     name=SEND_MAIL_TASK, autoretry_for=(SMTPException, OSError), retry_backoff=True, max_retries=10
 )
 def send_mail(**mail_fields: str) -> None:
-    mailer.send_mail(Mail(**mail_fields))
+    context.mailer.send_mail(Mail(**mail_fields))
 
 
-@app.task(name=PURGE_TASK)
+@app.task(name=SEND_NOTICE_TASK)
+def send_notice(notice_id: str) -> None:
+    with Session(engine) as session:
+        deliver_notice(session, context, UUID(notice_id))
+
+
+@app.task(name="aplomb.send_due_notices")
+def send_due_notices() -> None:
+    with Session(engine) as session:
+        deliver_due_notices(session, context)
+
+
+@app.task(name="aplomb.send_reminders")
+def send_reminders() -> None:
+    with Session(engine) as session:
+        send_due_reminders(session, context)
+
+
+@app.task(name="aplomb.send_digests")
+def send_digests() -> None:
+    with Session(engine) as session:
+        send_due_digests(session, context)
+
+
+@app.task(name="aplomb.purge")
 def run_purge() -> None:
     purge_expired_data(engine, metadata, S3ObjectStore(settings))
+
+
+# With `expires`, in seconds, the runs that were missed while no worker was up are discarded.
+app.add_periodic_task(crontab(), send_due_notices.s(), expires=300)
+app.add_periodic_task(crontab(), send_digests.s(), expires=300)
+app.add_periodic_task(crontab(minute="*/15"), send_reminders.s(), expires=900)
+app.add_periodic_task(crontab(minute=0), run_purge.s())

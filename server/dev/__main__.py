@@ -1,5 +1,6 @@
 """Run the API with local stand-ins for the object store, mail, jobs and live events."""
 
+import asyncio
 import secrets
 import signal
 import sys
@@ -19,6 +20,7 @@ from aplomb.settings import load_settings
 from aplomb.tables import metadata
 from dev.app import create_dev_app, create_memory_app
 from dev.databases import DatabaseUnavailableError, open_database, open_temporary_database
+from dev.scheduler import run_scheduler
 from dev.settings import DevSettings
 from dev.stand_ins import DirectoryObjectStore
 
@@ -63,6 +65,23 @@ def build_app(arguments: Namespace, settings: DevSettings, exit_stack: ExitStack
     return create_dev_app(Database(engine), object_store, load_or_create_jwt_secret(data_directory))
 
 
+async def serve_app(app: FastAPI, settings: DevSettings) -> None:
+    config = uvicorn.Config(
+        app,
+        host=settings.api_host,
+        port=settings.api_port,
+        lifespan="off",
+        timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
+    )
+    scheduler = asyncio.create_task(
+        run_scheduler(app.state.adapters.database, app.state.job_context)
+    )
+    try:
+        await uvicorn.Server(config).serve()
+    finally:
+        scheduler.cancel()
+
+
 def handle_exit_signal(signal_number: int, frame: FrameType | None) -> None:
     # Process managers often deliver a signal twice; the second must not interrupt the clean-up.
     for exit_signal in EXIT_SIGNALS:
@@ -78,13 +97,7 @@ def main() -> None:
         signal.signal(exit_signal, handle_exit_signal)
     try:
         with ExitStack() as exit_stack:
-            uvicorn.run(
-                build_app(arguments, settings, exit_stack),
-                host=settings.api_host,
-                port=settings.api_port,
-                lifespan="off",
-                timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
-            )
+            asyncio.run(serve_app(build_app(arguments, settings, exit_stack), settings))
     except DatabaseUnavailableError as error:
         sys.exit(str(error))
 

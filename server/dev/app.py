@@ -10,8 +10,10 @@ from aplomb.adapters import Adapters
 from aplomb.adapters.object_store import ObjectStore
 from aplomb.app import create_app
 from aplomb.database import Database
-from aplomb.settings import AppSettings
+from aplomb.mailing.context import JobContext
+from aplomb.settings import AppSettings, load_settings
 from dev.databases import create_memory_database
+from dev.settings import DevSettings, build_job_settings
 from dev.stand_ins import InProcessEventBus, InProcessJobQueue, Mailbox, MemoryObjectStore
 
 LOOPBACK_ORIGIN_PATTERN = r"https?://(localhost|127\.0\.0\.1|\[::1\])(:\d+)?"
@@ -20,24 +22,27 @@ SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR = 100_000
 
 
 def create_dev_adapters(
-    database: Database, object_store: ObjectStore, mailbox: Mailbox
+    database: Database, object_store: ObjectStore, job_context: JobContext
 ) -> Adapters:
     return Adapters(
         database=database,
         object_store=object_store,
-        job_queue=InProcessJobQueue(mailbox),
-        event_bus=InProcessEventBus(),
+        job_queue=InProcessJobQueue(database.engine, job_context),
+        event_bus=job_context.event_bus,
         rate_limiter=MovingWindowRateLimiter(MemoryStorage()),
     )
 
 
 def create_dev_app(database: Database, object_store: ObjectStore, jwt_secret: str) -> FastAPI:
     mailbox = Mailbox()
+    job_settings = build_job_settings(load_settings(DevSettings))
+    job_context = JobContext(job_settings, mailbox, InProcessEventBus())
     settings = AppSettings(
         jwt_secret=SecretStr(jwt_secret),
         sign_in_requests_per_client_per_hour=SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR,
     )
-    app = create_app(settings, create_dev_adapters(database, object_store, mailbox))
+    app = create_app(settings, create_dev_adapters(database, object_store, job_context))
+    app.state.job_context = job_context
     app.add_middleware(
         CORSMiddleware,
         allow_origin_regex=LOOPBACK_ORIGIN_PATTERN,

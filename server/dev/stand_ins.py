@@ -5,9 +5,14 @@ import shutil
 from collections.abc import AsyncIterator, Callable
 from contextlib import asynccontextmanager
 from pathlib import Path
-from uuid import uuid4
+from uuid import UUID, uuid4
 
-from aplomb.adapters.mailer import Mail, Mailer
+from sqlalchemy import Engine
+from sqlmodel import Session
+
+from aplomb.adapters.mailer import Mail
+from aplomb.mailing.context import JobContext
+from aplomb.notices.delivery import deliver_notice
 
 
 class MemoryObjectStore:
@@ -57,11 +62,16 @@ class Mailbox:
 
 
 class InProcessJobQueue:
-    def __init__(self, mailer: Mailer) -> None:
-        self._mailer = mailer
+    def __init__(self, engine: Engine, context: JobContext) -> None:
+        self._engine = engine
+        self._context = context
 
     def enqueue_mail(self, mail: Mail) -> None:
-        self._mailer.send_mail(mail)
+        self._context.mailer.send_mail(mail)
+
+    def enqueue_notice(self, notice_id: UUID) -> None:
+        with Session(self._engine) as session:
+            deliver_notice(session, self._context, notice_id)
 
 
 class InProcessEventBus:

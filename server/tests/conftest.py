@@ -8,16 +8,18 @@ from sqlmodel import Session
 
 from aplomb.app import create_app
 from aplomb.database import Database
-from aplomb.settings import AppSettings
+from aplomb.mailing.context import JobContext
+from aplomb.settings import AppSettings, JobSettings
 from dev.app import SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR, create_dev_adapters
 from dev.databases import DatabaseUnavailableError, execute_on_server, open_temporary_database
 from dev.settings import DevSettings
-from dev.stand_ins import Mailbox, MemoryObjectStore
+from dev.stand_ins import InProcessEventBus, Mailbox, MemoryObjectStore
 from tests.factories import create_project, share_project
 from tests.inspector import create_inspector
 from tests.populated_project import create_populated_project
 
 DATABASE_URL = make_url(str(DevSettings().database_url))
+JOB_SETTINGS = JobSettings(public_url="https://api.aplomb.example")
 
 
 def pytest_sessionstart():
@@ -46,8 +48,13 @@ def mailbox():
 
 
 @pytest.fixture
-def adapters(engine, mailbox):
-    return create_dev_adapters(Database(engine), MemoryObjectStore(), mailbox)
+def job_context(mailbox):
+    return JobContext(JOB_SETTINGS, mailbox, InProcessEventBus())
+
+
+@pytest.fixture
+def adapters(engine, job_context):
+    return create_dev_adapters(Database(engine), MemoryObjectStore(), job_context)
 
 
 @pytest.fixture
@@ -102,7 +109,8 @@ def shared_client(engine):
         jwt_secret=secrets.token_hex(),
         sign_in_requests_per_client_per_hour=SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR,
     )
-    adapters = create_dev_adapters(Database(engine), MemoryObjectStore(), Mailbox())
+    job_context = JobContext(JOB_SETTINGS, Mailbox(), InProcessEventBus())
+    adapters = create_dev_adapters(Database(engine), MemoryObjectStore(), job_context)
     with TestClient(create_app(settings, adapters)) as client:
         yield client
 

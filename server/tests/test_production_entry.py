@@ -4,10 +4,13 @@ import secrets
 import pytest
 from fastapi.testclient import TestClient
 
+from aplomb.adapters.job_queue import SEND_MAIL_TASK, SEND_NOTICE_TASK
+
 # Starting connects to none of these services.
 ENVIRONMENT = {
     "DATABASE_URL": "mysql://aplomb@127.0.0.1/aplomb",
     "JWT_SECRET": secrets.token_hex(),
+    "PUBLIC_URL": "https://api.aplomb.example",
     "REDIS_URL": "redis://127.0.0.1",
     "S3_ENDPOINT_URL": "http://127.0.0.1",
     "S3_REGION": "ch-1",
@@ -31,12 +34,24 @@ def test_api_starts_with_complete_settings():
     assert TestClient(app).get("/health").status_code == 204
 
 
-def test_beat_schedules_a_task_that_the_worker_has():
+def test_beat_schedules_every_task_that_the_api_does_not_enqueue():
     celery_app = runpy.run_module("aplomb.worker")["app"]
+    task_names = {name for name in celery_app.tasks if name.startswith("aplomb.")}
 
-    [entry] = celery_app.conf.beat_schedule.values()
+    scheduled_names = {entry["task"] for entry in celery_app.conf.beat_schedule.values()}
 
-    assert entry["task"] in celery_app.tasks
+    assert scheduled_names == task_names - {SEND_MAIL_TASK, SEND_NOTICE_TASK}
+
+
+@pytest.mark.parametrize(
+    "public_url",
+    ["api.aplomb.example", "https://aplomb.example/?a=1", "https://a:b@aplomb.example"],
+)
+def test_public_url_that_cannot_prefix_a_link_stops_the_start(monkeypatch, public_url):
+    monkeypatch.setenv("PUBLIC_URL", public_url)
+
+    with pytest.raises(SystemExit, match="PUBLIC_URL"):
+        runpy.run_module("aplomb.worker")
 
 
 @pytest.mark.parametrize("module", ["aplomb.main", "aplomb.worker"])

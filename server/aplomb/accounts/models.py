@@ -2,7 +2,7 @@ from uuid import UUID, uuid4
 
 from sqlmodel import Field, Relationship, SQLModel
 
-from aplomb.field_types import MAX_EMAIL_LENGTH, ShortText, Timestamp
+from aplomb.field_types import MAX_EMAIL_LENGTH, OptionalTimestamp, ShortText, Timestamp
 from aplomb.schemas import Language
 
 
@@ -12,6 +12,8 @@ class User(SQLModel, table=True):
     name: ShortText = ""
     language: Language
     is_fix_notification_enabled: bool = True
+    # When is_fix_notification_enabled last changed to True. Earlier fixes are not mailed.
+    fix_notification_enabled_at: OptionalTimestamp = None
     created_at: Timestamp
 
 

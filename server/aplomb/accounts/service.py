@@ -36,6 +36,8 @@ def get_or_create_user(session: Session, email: str, language: Language) -> User
 
 
 def update_user(session: Session, user: User, update: UserProfileUpdate) -> None:
+    if update.is_fix_notification_enabled and not user.is_fix_notification_enabled:
+        user.fix_notification_enabled_at = get_current_time()
     user.sqlmodel_update(update.model_dump(exclude_none=True))
     session.commit()
 

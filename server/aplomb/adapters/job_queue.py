@@ -1,15 +1,19 @@
 from dataclasses import asdict
 from typing import Protocol
+from uuid import UUID
 
 from celery import Celery
 
 from aplomb.adapters.mailer import Mail
 
 SEND_MAIL_TASK = "aplomb.send_mail"
+SEND_NOTICE_TASK = "aplomb.send_notice"
 
 
 class JobQueue(Protocol):
     def enqueue_mail(self, mail: Mail) -> None: ...
+
+    def enqueue_notice(self, notice_id: UUID) -> None: ...
 
 
 def create_celery_app(redis_url: str) -> Celery:
@@ -26,3 +30,6 @@ class CeleryJobQueue:
     def enqueue_mail(self, mail: Mail) -> None:
         # kwargsrepr keeps sign-in codes out of the worker's log.
         self._celery_app.send_task(SEND_MAIL_TASK, kwargs=asdict(mail), kwargsrepr="<mail>")
+
+    def enqueue_notice(self, notice_id: UUID) -> None:
+        self._celery_app.send_task(SEND_NOTICE_TASK, kwargs={"notice_id": str(notice_id)})

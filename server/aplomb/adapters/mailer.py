@@ -12,6 +12,8 @@ from aplomb.settings import ProductionSettings
 
 # EmailMessage decodes an RFC 2047 encoded word in a header's value, even into a line break.
 ENCODED_WORD_START = "=?"
+SMTP_TIMEOUT_SECONDS = 120
+MIN_PERMANENT_REPLY_CODE = 500
 
 
 @dataclass(frozen=True)
@@ -20,10 +22,16 @@ class Mail:
     subject: str
     text: str
     html: str
+    reply_to: str | None = None
+
+
+class MailRefusedError(Exception):
+    """The mail server refused this mail's recipient or content permanently."""
 
 
 class Mailer(Protocol):
-    def send_mail(self, mail: Mail) -> None: ...
+    def send_mail(self, mail: Mail) -> None:
+        """Return once the server accepts `mail`. Only `MailRefusedError` rules out a retry."""
 
 
 class SmtpMailer:
@@ -31,11 +39,20 @@ class SmtpMailer:
         self._settings = settings
 
     def send_mail(self, mail: Mail) -> None:
+        message = build_mime_message(mail, self._settings.mail_sender_address)
+        try:
+            asyncio.run(self._send_message(message))
+        except aiosmtplib.SMTPException as error:
+            if is_permanent_refusal(error):
+                raise MailRefusedError(error.message) from error
+            raise
+
+    async def _send_message(self, message: EmailMessage) -> None:
         settings = self._settings
         password = settings.smtp_password.get_secret_value() if settings.smtp_password else None
-        asyncio.run(
-            aiosmtplib.send(
-                build_mime_message(mail, settings.mail_sender_address),
+        async with asyncio.timeout(SMTP_TIMEOUT_SECONDS):
+            await aiosmtplib.send(
+                message,
                 hostname=settings.smtp_host,
                 port=settings.smtp_port,
                 username=settings.smtp_username,
@@ -43,14 +60,23 @@ class SmtpMailer:
                 use_tls=settings.smtp_security == "tls",
                 start_tls=settings.smtp_security == "starttls",
             )
-        )
+
+
+def is_permanent_refusal(error: aiosmtplib.SMTPException) -> bool:
+    """A refused login or sender is not permanent: it ends when the operator corrects a setting."""
+    if isinstance(error, aiosmtplib.SMTPRecipientsRefused):
+        return all(refusal.code >= MIN_PERMANENT_REPLY_CODE for refusal in error.recipients)
+    return isinstance(error, aiosmtplib.SMTPDataError) and error.code >= MIN_PERMANENT_REPLY_CODE
 
 
 def build_mime_message(mail: Mail, sender_address: str) -> EmailMessage:
     sender = Address("Aplomb", addr_spec=sender_address)
     message = EmailMessage()
     message["From"] = sender
-    message["To"] = mail.to
+    message["To"] = convert_to_ascii_address(mail.to) or mail.to
+    # A non-ASCII local part cannot be written in a mail that is sent without SMTPUTF8.
+    if mail.reply_to and (reply_address := convert_to_ascii_address(mail.reply_to)):
+        message["Reply-To"] = reply_address
     message["Subject"] = mail.subject.replace(ENCODED_WORD_START, "= ?")
     message["Date"] = formatdate(usegmt=True)
     message["Message-ID"] = make_msgid(domain=sender.domain)

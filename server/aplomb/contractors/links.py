@@ -1,5 +1,7 @@
 import secrets
 
+from pydantic import HttpUrl
+
 from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
 from aplomb.contractors.schemas import LINK_TOKEN_BYTE_COUNT
@@ -7,6 +9,10 @@ from aplomb.contractors.schemas import LINK_TOKEN_BYTE_COUNT
 
 def generate_link_token() -> str:
     return secrets.token_hex(LINK_TOKEN_BYTE_COUNT)
+
+
+def build_link_url(public_url: HttpUrl, link_token: str) -> str:
+    return f"{str(public_url).rstrip('/')}/c/{link_token}"
 
 
 def deactivate_link(contractor: Contractor) -> None:

@@ -5,12 +5,12 @@ from sqlmodel import Field, Relationship
 
 from aplomb.contractors.models import Contractor
 from aplomb.contractors.schemas import LINK_TOKEN_BYTE_COUNT
-from aplomb.field_types import OptionalTimestamp
+from aplomb.mailing.models import QueuedMail
 from aplomb.models import create_pull_index
 from aplomb.notices.schemas import DefectNoticeRecord
 
 
-class DefectNotice(DefectNoticeRecord, table=True):
+class DefectNotice(DefectNoticeRecord, QueuedMail, table=True):
     __tablename__ = "defect_notice"
     __table_args__ = (
         create_pull_index(),
@@ -22,7 +22,5 @@ class DefectNotice(DefectNoticeRecord, table=True):
     sender_id: UUID
     # The token at creation. A link that replaces it must not reach this notice's recipient.
     link_token: str = Field(max_length=2 * LINK_TOKEN_BYTE_COUNT)
-    # None once neither the mail nor its copy remains to be sent.
-    next_attempt_at: OptionalTimestamp = None
 
     contractor: Contractor = Relationship()

@@ -1,3 +1,5 @@
+import logging
+
 from fastapi import APIRouter
 
 from aplomb.accounts.dependencies import UserDependency
@@ -9,6 +11,8 @@ from aplomb.projects.events import publish_project_change
 from aplomb.projects.router import ProjectIdParameter
 from aplomb.projects.service import can_access_project
 from aplomb.projects.transaction import open_project_transaction
+
+logger = logging.getLogger(__name__)
 
 router = APIRouter(tags=["notices"])
 
@@ -31,4 +35,10 @@ def send_defect_notices(
             raise ProjectNotFoundError(project_id)
         response = create_requested_notices(transaction, user, body.notices)
     publish_project_change(session, adapters.event_bus, project_id)
+    try:
+        for notice in response.notices:
+            adapters.job_queue.enqueue_notice(notice.id)
+    except Exception:
+        # The notices are committed, so `deliver_due_notices` sends them without their tasks.
+        logger.exception("Enqueueing the notices of project %s failed", project_id)
     return response

@@ -5,9 +5,13 @@ from sqlmodel import col
 from aplomb.accounts.models import User
 from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
-from aplomb.defects.schemas import DefectStatus
 from aplomb.errors import ApiError, ErrorCode
-from aplomb.notices.creation import ContractorSkippedError, create_notice, list_notice_defects
+from aplomb.notices.creation import (
+    LISTED_STATUSES,
+    ContractorSkippedError,
+    create_notice,
+    list_notice_defects,
+)
 from aplomb.notices.models import DefectNotice
 from aplomb.notices.schemas import (
     DefectNoticeRecord,
@@ -51,8 +55,8 @@ def get_or_create_notice(
     contractor = transaction.get(Contractor, requested.contractor_id)
     if contractor is None or contractor.deleted_at is not None:
         raise ContractorSkippedError(NoticeSkipReason.CONTRACTOR_NOT_FOUND)
-    is_open = col(Defect.status) != DefectStatus.COMPLIANT
-    defects = list_notice_defects(transaction.session, contractor, is_open)
+    is_listed = col(Defect.status).in_(LISTED_STATUSES)
+    defects = list_notice_defects(transaction.session, contractor, is_listed)
     return create_notice(
         transaction, requested.id, NoticeKind.DEFECT_LIST, sender, contractor, defects
     )

@@ -1,6 +1,6 @@
 from pathlib import Path
 
-from aplomb.accounts.mail_templates import load_mail_template
+from aplomb.accounts.mail_templates import convert_to_single_line, load_mail_template
 from aplomb.accounts.models import User
 from aplomb.adapters.mailer import Mail
 from aplomb.i18n import load_messages
@@ -35,9 +35,3 @@ def build_member_mail(
         ),
         html=TEMPLATE.render(texts | values, language=language),
     )
-
-
-def convert_to_single_line(text: str) -> str:
-    """Replace each run of line breaks, control characters and spaces with one space."""
-    printable_text = "".join(character if character.isprintable() else " " for character in text)
-    return " ".join(printable_text.split())

@@ -1,0 +1,6 @@
+<p style="padding: 20px; border-radius: 12px; background: #eaf5ff">
+  <strong style="color: #134686; font-size: 20px; line-height: 26px">{{ project_name }}</strong>
+  {% if address_line %}
+    <br /><span style="color: #5b6675; font-size: 14px">{{ address_line }}</span>
+  {% endif %}
+</p>

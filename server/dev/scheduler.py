@@ -1,0 +1,27 @@
+"""Runs the periodic mail jobs in the dev server's process, in place of Celery beat."""
+
+import asyncio
+import logging
+
+from fastapi.concurrency import run_in_threadpool
+
+from aplomb.database import Database
+from aplomb.mailing.context import JobContext
+from aplomb.notices.delivery import deliver_due_notices
+from aplomb.notices.reminders import send_due_reminders
+from aplomb.notifications.delivery import send_due_digests
+
+JOB_INTERVAL_SECONDS = 2
+
+logger = logging.getLogger(__name__)
+
+
+async def run_scheduler(database: Database, context: JobContext) -> None:
+    while True:
+        await asyncio.sleep(JOB_INTERVAL_SECONDS)
+        for run_job in (deliver_due_notices, send_due_reminders, send_due_digests):
+            try:
+                async with database.open_session() as session:
+                    await run_in_threadpool(run_job, session, context)
+            except Exception:
+                logger.exception("Job %s failed", run_job.__name__)

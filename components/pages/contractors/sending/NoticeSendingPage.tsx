@@ -12,6 +12,7 @@ import { Screen } from '@/components/layout/Screen';
 import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
 import { partitionRecipients } from '@/domain/defectNotices';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';

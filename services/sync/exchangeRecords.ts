@@ -7,7 +7,7 @@ import { pushChanges } from './pushChanges';
 import { recoverLostData } from './recovery';
 
 interface ExchangeOptions extends LocalData {
-  api: Pick<ApiClient, 'pushChanges' | 'pullChanges' | 'listFileKeys'>;
+  api: Pick<ApiClient, 'pushChanges' | 'pullChanges' | 'listFileKeys' | 'changeContractorLink'>;
   userId: string;
 }
 

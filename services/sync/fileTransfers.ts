@@ -70,13 +70,15 @@ export class FileTransfers {
   }
 
   private listSendableUploads(): PendingUpload[] {
-    const { changes, uploads } = this.localData.replica.getQueues();
+    const { replica } = this.localData;
+    const { changes, uploads } = replica.getQueues();
     // The server refuses a file whose project it does not have yet.
     const unconfirmedProjectIds = changes
       .filter(({ entity, optimisticRecord }) => entity === 'project' && optimisticRecord)
       .map(({ projectId }) => projectId);
     return uploads.filter(
-      ({ projectId, errorCode }) => !errorCode && !unconfirmedProjectIds.includes(projectId),
+      ({ projectId, key, errorCode }) =>
+        !errorCode && !replica.pausedIds.has(key) && !unconfirmedProjectIds.includes(projectId),
     );
   }
 

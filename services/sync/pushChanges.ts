@@ -5,7 +5,7 @@ import { isPermanentFailure } from '@/services/api/errors';
 import type { AccountMutation } from '@/services/storage/accountStorage';
 import type { Schemas } from '@/types/api';
 import type { EntityRecord } from '@/types/records';
-import type { PendingChange } from '@/types/sync';
+import type { PendingChange, RecordChange } from '@/types/sync';
 
 import { overlayChanges } from './overlay';
 import type { Replica } from './replica';
@@ -16,7 +16,7 @@ const MAX_BATCH_JSON_LENGTH = 500_000;
 
 type SyncResult = Schemas['SyncResult'];
 
-function serializeChange(change: PendingChange): Schemas['SyncChange'] {
+export function serializeChange(change: RecordChange): Schemas['SyncChange'] {
   const { changeId, projectId, entity, entityId, op, payload, cascade, lostRowVersion } = change;
   return { changeId, projectId, entity, entityId, op, payload, cascade, lostRowVersion };
 }
@@ -43,6 +43,8 @@ function getNextBatch(replica: Replica): PendingChange[] {
   const batch: PendingChange[] = [];
   let jsonLength = 0;
   for (const change of replica.listChanges()) {
+    // Later changes wait too, so that the server receives all in their order.
+    if (replica.pausedIds.has(change.changeId)) break;
     if (change.errorCode || isAwaitingUploads(change, replica)) continue;
     batch.push(change);
     jsonLength += JSON.stringify(change.payload).length;

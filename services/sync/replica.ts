@@ -49,6 +49,8 @@ function getProjectAddress(projectId: string): RecordAddress {
  * Each mutation reaches storage, in one transaction, before it reaches memory and `onUpdate`.
  */
 export class Replica {
+  /** The change ids and file keys that must not be sent yet. `PausedActions` maintains it. */
+  readonly pausedIds = new Set<string>();
   private readonly runExclusively = createMutex();
   private readonly confirmedRecords = new Map<string, EntityRecord>();
   private changesByRecordKey = new Map<string, PendingChange[]>();

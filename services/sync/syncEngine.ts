@@ -9,6 +9,7 @@ import { exchangeRecords } from './exchangeRecords';
 import type { FileTransfers } from './fileTransfers';
 import type { LocalData } from './localData';
 import { downloadOfflineFiles } from './offlineDownloads';
+import { PausedActions } from './pausedActions';
 import { RetryingTask } from './retryingTask';
 
 interface SyncEngineOptions extends LocalData {
@@ -29,6 +30,7 @@ function getFailureStatus(error: unknown): ConnectionStatus {
 
 /** Decides when to sync. Records, uploads and downloads have separate tasks, so that none waits. */
 export class SyncEngine {
+  readonly pausedActions: PausedActions;
   private readonly recordTask = this.createTask(() => this.runExchange());
   private readonly uploadTask = this.createTask(() => this.runUploads());
   private readonly downloadTask = this.createTask(() =>
@@ -41,6 +43,7 @@ export class SyncEngine {
 
   constructor(private readonly options: SyncEngineOptions) {
     const { apiUrl, getToken } = options;
+    this.pausedActions = new PausedActions(options.replica, () => this.requestSync());
     this.eventSocket = new EventSocket({ apiUrl, getToken, onEvent: () => this.requestSync() });
     // Counts the missing files, which a launch without a network or a token also shows.
     this.downloadTask.requestRun();
@@ -65,6 +68,7 @@ export class SyncEngine {
     this.unsubscribeFromNetwork?.();
     this.eventSocket.disconnect();
     for (const task of [this.recordTask, this.uploadTask, this.downloadTask]) task.stop();
+    void this.pausedActions.resumeAllActions();
   }
 
   reconnect(): void {
@@ -79,19 +83,19 @@ export class SyncEngine {
   /** Resolves once the changes queued so far are pushed and the server's are pulled. */
   async syncRecords(): Promise<void> {
     this.checkRunning();
-    await this.recordTask.run();
+    await this.pausedActions.runAfterPauses(() => this.recordTask.run());
   }
 
   /** Resolves once the server has accepted or refused each queued file. */
   async uploadFiles(): Promise<void> {
     this.checkRunning();
-    await this.uploadTask.run();
+    await this.pausedActions.runAfterPauses(() => this.uploadTask.run());
   }
 
   /** Resolves once the queued files are uploaded and those for offline use are downloaded. */
   async syncFiles(): Promise<void> {
     this.checkRunning();
-    await Promise.all([this.uploadTask.run(), this.downloadTask.run()]);
+    await Promise.all([this.uploadFiles(), this.downloadTask.run()]);
   }
 
   private checkRunning(): void {

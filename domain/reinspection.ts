@@ -1,19 +1,38 @@
-import type { DefectStatus, FixReport, ProjectTables } from '@/types/records';
+import type { Defect, DefectStatus, FixReport, ProjectTables } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
 import { buildChange } from './changes';
-import { compareByLocation, type DefectDetails } from './defectDetails';
+import type { DefectDetails } from './defectDetails';
 import { buildPhotoCreations, type DraftPhoto } from './photos';
+
+export const UNFIXED_CLOSURE_REASONS = ['accepted_as_is', 'duplicate'] as const;
+export const CLOSED_STATUSES = ['compliant', ...UNFIXED_CLOSURE_REASONS] as const;
+
+export type UnfixedClosureReason = (typeof UNFIXED_CLOSURE_REASONS)[number];
+
+export type DisplayedStatus = DefectStatus | UnfixedClosureReason;
 
 export interface ReinspectionResult {
   status: Extract<DefectStatus, 'compliant' | 'noncompliant'>;
   note: string;
   photos: DraftPhoto[];
+  /** For a compliant result that closes the defect without a fix. */
+  closureReason?: UnfixedClosureReason;
+  /** For a non-compliant result. Without it the defect keeps its due date. */
+  newDueDate?: string | null;
 }
 
-/** Returns the defects whose fix awaits re-inspection, sorted by location. */
-export function listReportedFixes(defects: DefectDetails[]): DefectDetails[] {
-  return defects.filter(({ defect }) => defect.status === 'fix_reported').sort(compareByLocation);
+type ResultFields = Pick<ReinspectionResult, 'status'> &
+  Pick<Defect, 'reinspectionNote' | 'reviewedFixReportId' | 'closureReason'> &
+  Partial<Pick<Defect, 'contractorId' | 'dueDate'>>;
+
+/** Returns the key of `defects.statuses`. A defect closed without a fix never reads as compliant. */
+export function getDisplayedStatus({
+  status,
+  closureReason,
+}: Pick<Defect, 'status' | 'closureReason'>): DisplayedStatus {
+  const isUnfixed = status === 'compliant' && closureReason !== null && closureReason !== 'fixed';
+  return isUnfixed ? closureReason : status;
 }
 
 /** Newest first. */
@@ -23,16 +42,28 @@ export function listFixReports(tables: ProjectTables, defectId: string): FixRepo
     .sort((left, right) => right.rowVersion - left.rowVersion);
 }
 
-export function buildReinspectionChanges(
+export function getResultFields(
   { defect, latestFixReport }: DefectDetails,
-  { status, note, photos }: ReinspectionResult,
-): RecordChange[] {
-  const defectChange = buildChange('defect', defect, 'upsert', {
+  { status, note, closureReason, newDueDate }: ReinspectionResult,
+): ResultFields {
+  const acceptsFix = status === 'compliant' && defect.status === 'fix_reported';
+  return {
     status,
     reinspectionNote: note,
     // Lets the server keep a newer fix visible when this result concerns an older one.
     reviewedFixReportId: latestFixReport?.id ?? null,
-    closureReason: status === 'compliant' ? 'fixed' : null,
-  });
-  return [defectChange, ...buildPhotoCreations(defectChange, 'reinspect', photos)];
+    closureReason: status === 'compliant' ? (closureReason ?? 'fixed') : null,
+    // A reassignment that reaches the server first must not credit another firm with this fix.
+    ...(acceptsFix ? { contractorId: defect.contractorId } : {}),
+    ...(newDueDate ? { dueDate: newDueDate } : {}),
+  };
+}
+
+export function buildReinspectionChanges(
+  details: DefectDetails,
+  result: ReinspectionResult,
+): RecordChange[] {
+  const fields = getResultFields(details, result);
+  const defectChange = buildChange('defect', details.defect, 'upsert', fields);
+  return [defectChange, ...buildPhotoCreations(defectChange, 'reinspect', result.photos)];
 }

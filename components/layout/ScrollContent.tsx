@@ -1,6 +1,9 @@
-import type { PropsWithChildren, ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
+import {
+  KeyboardAwareScrollView,
+  type KeyboardAwareScrollViewRef,
+} from 'react-native-keyboard-controller';
 
 import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
 import { SIZES, SPACING } from '@/constants/theme';
@@ -10,15 +13,21 @@ export const KEYBOARD_OFFSET = SIZES.button + 3 * SPACING.xl;
 
 interface ScrollContentProps extends PropsWithChildren {
   hasFloatingButton?: boolean;
+  ref?: Ref<KeyboardAwareScrollViewRef>;
 }
 
 /** A screen's scrolling column, with its margins and gaps; keeps the focused field in view. */
 export function ScrollContent({
   hasFloatingButton = false,
+  ref,
   children,
 }: ScrollContentProps): ReactElement {
   return (
-    <KeyboardAwareScrollView bottomOffset={KEYBOARD_OFFSET} keyboardShouldPersistTaps="handled">
+    <KeyboardAwareScrollView
+      ref={ref}
+      bottomOffset={KEYBOARD_OFFSET}
+      keyboardShouldPersistTaps="handled"
+    >
       <View style={[styles.content, hasFloatingButton && styles.contentWithFloatingButton]}>
         {children}
       </View>

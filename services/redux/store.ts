@@ -9,11 +9,13 @@ import {
 
 import type { Services } from './services';
 import { recordsSlice } from './slices/records';
+import { reinspectionSlice } from './slices/reinspection';
 import { sessionSlice } from './slices/session';
 import { syncSlice } from './slices/sync';
 
 const rootReducer = combineReducers({
   records: recordsSlice.reducer,
+  reinspection: reinspectionSlice.reducer,
   session: sessionSlice.reducer,
   sync: syncSlice.reducer,
 });

@@ -1,7 +1,7 @@
 import type { TFunction } from 'i18next';
 
 import type { DefectDetails } from '@/domain/defectDetails';
-import { formatDefectNumber, hasOpenDispute, isOverdue } from '@/domain/defects';
+import { formatDefectNumber, hasOpenDispute, isOpen, isOverdue } from '@/domain/defects';
 import {
   getContractorLabel,
   getDefectTitle,
@@ -10,7 +10,8 @@ import {
   getUnitLabel,
 } from '@/domain/labels';
 import { getMarkupStrokeWidth, sanitizeMarkup } from '@/domain/photoMarkup';
-import type { Language, Photo } from '@/types/records';
+import { getDisplayedStatus } from '@/domain/reinspection';
+import type { Defect, Language, Photo } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { encodeDataUri, escapeHtml } from '@/utils/html';
 import { joinParts } from '@/utils/text';
@@ -54,6 +55,12 @@ function renderThumbnail(details: DefectDetails, { t, thumbnails }: TableContext
   return `<div class="thumbnail">${content}</div>`;
 }
 
+function describeUnfixedClosure(defect: Defect, t: TFunction): string | null {
+  const status = getDisplayedStatus(defect);
+  if (status === defect.status || !defect.reinspectionNote) return null;
+  return joinParts([t(`defects.statuses.${status}`), defect.reinspectionNote]);
+}
+
 // Each cell is readable without its column header, which iOS prints on the first page only.
 const CELL_RENDERERS: Record<Column, CellRenderer> = {
   number: ({ defect }) => [
@@ -74,6 +81,7 @@ const CELL_RENDERERS: Record<Column, CellRenderer> = {
       ]),
       defect.severity === 'major' ? 'alert' : 'secondary',
     ),
+    renderParagraph(describeUnfixedClosure(defect, t), 'emphasis'),
   ],
   location: ({ floor, unit, room }, { language }) => [
     renderParagraph(unit && getUnitLabel(unit, language), 'emphasis'),
@@ -81,9 +89,11 @@ const CELL_RENDERERS: Record<Column, CellRenderer> = {
     renderParagraph(floor && getFloorLabel(floor, language), 'secondary'),
   ],
   status: ({ defect }, { t, today }) => [
-    renderParagraph(t(`defects.statuses.${defect.status}`), 'status'),
+    renderParagraph(t(`defects.statuses.${getDisplayedStatus(defect)}`), 'status'),
     renderParagraph(
-      defect.dueDate && t('defectList.pdf.dueDate', { date: formatDate(defect.dueDate) }),
+      isOpen(defect) &&
+        defect.dueDate &&
+        t('defectList.pdf.dueDate', { date: formatDate(defect.dueDate) }),
     ),
     renderParagraph(isOverdue(defect, today) && t('defectList.pdf.overdue'), 'alert'),
     renderParagraph(hasOpenDispute(defect) && t('defectList.pdf.disputed'), 'emphasis'),

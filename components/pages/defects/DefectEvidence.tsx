@@ -2,8 +2,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Icon } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
-import { SPACING } from '@/constants/theme';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { type DefectDetails, sortPhotosForComparison } from '@/domain/defectDetails';
 
 import { DefectOverview } from './DefectOverview';
@@ -11,17 +12,20 @@ import { DefectPhoto, getPhotoCaption } from './DefectPhoto';
 import { QuotedNote } from './QuotedNote';
 import { ThumbnailGrid } from './ThumbnailGrid';
 
-const COMPARED_PHOTO_COUNT = 2;
-
 /** A defect with its original photo beside that of the latest fix, and the contractor's note. */
 export function DefectEvidence({ details }: { details: DefectDetails }): ReactElement {
   const { t } = useTranslation();
+  const { latestFixReport } = details;
   const photos = sortPhotosForComparison(details);
+  const comparedPhotos = [
+    photos.find(({ role }) => role === 'initial'),
+    photos.find(({ id }) => id === latestFixReport?.photoId),
+  ].filter((photo) => photo !== undefined);
 
   return (
     <DefectOverview details={details}>
       <View style={styles.comparison}>
-        {photos.slice(0, COMPARED_PHOTO_COUNT).map((photo) => (
+        {comparedPhotos.map((photo) => (
           <View key={photo.id} style={styles.column}>
             <DefectPhoto photo={photo} viewerPhotos={photos} size="full" style={styles.photo} />
             <Text aria-hidden variant="caption" color="secondaryText">
@@ -29,10 +33,20 @@ export function DefectEvidence({ details }: { details: DefectDetails }): ReactEl
             </Text>
           </View>
         ))}
+        {!latestFixReport && (
+          <View style={styles.column}>
+            <View style={[styles.photo, styles.missingFix]}>
+              <Icon name="wrench" color="secondaryText" />
+              <Text variant="caption" color="secondaryText" style={styles.missingFixText}>
+                {t('reinspection.noFix')}
+              </Text>
+            </View>
+          </View>
+        )}
       </View>
-      <QuotedNote text={details.latestFixReport?.note} />
+      <QuotedNote text={latestFixReport?.note} />
       <ThumbnailGrid
-        photos={photos.slice(COMPARED_PHOTO_COUNT)}
+        photos={photos.filter((photo) => !comparedPhotos.includes(photo))}
         viewerPhotos={photos}
         columnCount={5}
       />
@@ -44,4 +58,13 @@ const styles = StyleSheet.create({
   comparison: { flexDirection: 'row', gap: SPACING.sm },
   column: { flex: 1, gap: 6 },
   photo: { height: 208 },
+  missingFix: {
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: SPACING.sm,
+    padding: SPACING.md,
+    borderRadius: RADII.photo,
+    backgroundColor: COLORS.background,
+  },
+  missingFixText: { textAlign: 'center' },
 });

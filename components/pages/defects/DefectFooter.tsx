@@ -4,17 +4,15 @@ import { useTranslation } from 'react-i18next';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Button } from '@/components/common/Button';
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
-import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useSheet } from '@/components/common/useSheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { isOpen } from '@/domain/defects';
-import { buildReinspectionChanges, type ReinspectionResult } from '@/domain/reinspection';
+import type { ReinspectionResult } from '@/domain/reinspection';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { saveChanges } from '@/services/redux/thunks/records';
+import { saveReinspectionResult } from '@/services/redux/thunks/reinspection';
 
-import { getMarkerLabel } from './DefectMarker';
 import { useDefectTexts } from './useDefectTexts';
 
 const COMPLIANT_RESULT: ReinspectionResult = { status: 'compliant', note: '', photos: [] };
@@ -33,9 +31,8 @@ export function DefectFooter({ details }: { details: DefectDetails }): ReactElem
   const [markCompliant, isSaving] = useAsyncAction(async () => {
     // A colleague's result that arrived during the confirmation keeps its note.
     if (!isOpen(defect)) return;
-    await dispatch(saveChanges(buildReinspectionChanges(details, COMPLIANT_RESULT)));
+    await dispatch(saveReinspectionResult(details, COMPLIANT_RESULT));
     device.playHaptic('success');
-    showToast('success', getMarkerLabel({ ...defect, status: 'compliant' }, t));
   });
 
   return (

@@ -1,74 +1,53 @@
-import { type ReactElement, useEffect, useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { type ReactElement, useEffect } from 'react';
 
-import { Button } from '@/components/common/Button';
-import { EmptyState } from '@/components/common/EmptyState';
-import { useLanguage } from '@/components/common/useLanguage';
-import { Header } from '@/components/layout/Header';
+import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { isOpen } from '@/domain/defects';
-import { getUnitLabel } from '@/domain/labels';
-import { listReportedFixes } from '@/domain/reinspection';
-import { useDefectDetails } from '@/services/redux/hooks';
+import { hasDraftContent } from '@/domain/reinspectionDraft';
+import { useAppDispatch, useDefectDetails } from '@/services/redux/hooks';
+import { discardDraftPhotos } from '@/services/redux/thunks/files';
 import type { StackParams } from '@/types/navigation';
-import { joinParts } from '@/utils/text';
 
+import { DeletedDefectStep } from './DeletedDefectStep';
+import { ReinspectionHeader } from './ReinspectionHeader';
 import { ReinspectionStep } from './ReinspectionStep';
+import { ReinspectionSummary } from './ReinspectionSummary';
+import { useReinspection } from './useReinspection';
 
-export function ReinspectionPage({
-  projectId,
-  defectId,
-}: StackParams['Reinspection']): ReactElement {
-  const { t } = useTranslation();
-  const language = useLanguage();
+export function ReinspectionPage(params: StackParams['Reinspection']): ReactElement {
+  const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
-  const defects = useDefectDetails(projectId);
-  // Fixed on opening, so that a fix arriving meanwhile cannot replace the defect on screen.
-  const [defectIds] = useState(() =>
-    defectId ? [defectId] : listReportedFixes(defects).map(({ defect }) => defect.id),
-  );
-  const [startIndex, setStartIndex] = useState(0);
+  const reinspection = useReinspection(params);
+  const { projectId, session, tasks, isSingleDefect } = reinspection;
+  const currentId = session.defectIds[session.currentIndex];
+  const details = useDefectDetails(projectId).find(({ defect }) => defect.id === currentId);
+  const drafts = Object.values(session.draftsByDefectId);
+  const isClosing = isSingleDefect && currentId === undefined;
 
-  const openDefectsById = new Map(
-    defects.filter(({ defect }) => isOpen(defect)).map((details) => [details.defect.id, details]),
-  );
-  const currentId = defectIds.slice(startIndex).find((id) => openDefectsById.has(id));
-  const details = currentId === undefined ? undefined : openDefectsById.get(currentId);
-  const isSingleDefectDone = defectId !== undefined && !details;
-
+  // In an effect, so that DiscardGuard has seen the removal of the draft.
   useEffect(() => {
-    if (isSingleDefectDone) navigation.goBack();
-  }, [isSingleDefectDone, navigation]);
+    if (isClosing) navigation.goBack();
+  }, [isClosing, navigation]);
 
-  if (!details) {
-    return (
-      <Screen header={<Header title={t('reinspection.title')} />}>
-        {!isSingleDefectDone && (
-          <EmptyState
-            illustration="checklist"
-            title={t('reinspection.done.title')}
-            message={t('reinspection.done.message')}
-          >
-            <Button label={t('reinspection.done.action')} onPress={navigation.goBack} />
-          </EmptyState>
-        )}
-      </Screen>
-    );
+  function discardPhotos(): void {
+    const photos = drafts.flatMap((draft) => draft.photos);
+    void dispatch(discardDraftPhotos(projectId, photos));
   }
 
-  const number = defectIds.indexOf(details.defect.id) + 1;
-  const showNextDefect = (): void => setStartIndex(number);
+  function renderContent(): ReactElement {
+    if (isClosing) return <Screen header={<ReinspectionHeader reinspection={reinspection} />} />;
+    if (currentId === undefined) return <ReinspectionSummary reinspection={reinspection} />;
+    if (!details) return <DeletedDefectStep reinspection={reinspection} />;
+    return <ReinspectionStep key={currentId} reinspection={reinspection} details={details} />;
+  }
+
   return (
-    <ReinspectionStep
-      key={details.defect.id}
-      details={details}
-      subtitle={joinParts([
-        !defectId && t('reinspection.progress', { number, totalCount: defectIds.length }),
-        details.unit && getUnitLabel(details.unit, language),
-      ])}
-      onSaved={showNextDefect}
-      onSkip={number < defectIds.length ? showNextDefect : undefined}
-    />
+    <>
+      {renderContent()}
+      <DiscardGuard
+        hasUnsavedChanges={tasks.isBusy || drafts.some(hasDraftContent)}
+        onDiscard={discardPhotos}
+      />
+    </>
   );
 }

@@ -1,129 +1,74 @@
-import { type ReactElement, useEffect, useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { type ReactElement, useRef, useState } from 'react';
+import type { KeyboardAwareScrollViewRef } from 'react-native-keyboard-controller';
 
-import { useAdapters } from '@/components/common/adaptersContext';
-import { Button } from '@/components/common/Button';
-import { IconButton } from '@/components/common/IconButton';
-import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
-import { SectionHeader } from '@/components/common/SectionHeader';
-import { showToast } from '@/components/common/toast';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { usePendingTasks } from '@/components/common/usePendingTasks';
+import type { SheetState } from '@/components/common/Sheet';
 import { useSheet } from '@/components/common/useSheet';
-import { DiscardGuard } from '@/components/layout/DiscardGuard';
-import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { DefectEvidence } from '@/components/pages/defects/DefectEvidence';
-import { getMarkerLabel } from '@/components/pages/defects/DefectMarker';
-import { PhotoField } from '@/components/pages/photos/PhotoField';
 import type { DefectDetails } from '@/domain/defectDetails';
-import { type DraftPhoto, listPhotoFiles } from '@/domain/photos';
-import { buildReinspectionChanges, type ReinspectionResult } from '@/domain/reinspection';
-import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
-import { discardFiles } from '@/services/redux/thunks/files';
-import { saveChanges } from '@/services/redux/thunks/records';
+import { findBlockingUpdate } from '@/domain/reinspectionUpdates';
 
-import { ReasonSheet } from './ReasonSheet';
+import { ClosureSheet } from './ClosureSheet';
+import { ReinspectionHeader } from './ReinspectionHeader';
+import { RejectionSheet } from './RejectionSheet';
+import type { ResultSheetProps } from './ResultForm';
+import { StepActions } from './StepActions';
+import { StepFooter } from './StepFooter';
+import type { ReinspectionProps } from './useReinspection';
 
-// Compliant is final, so the second tap of a double tap must not reach the next defect.
-const INPUT_DELAY_MS = 500;
-
-interface ReinspectionStepProps {
+interface ReinspectionStepProps extends ReinspectionProps {
   details: DefectDetails;
-  subtitle: string;
-  onSaved(): void;
-  onSkip?(): void;
 }
 
-export function ReinspectionStep({
-  details,
-  subtitle,
-  onSaved,
-  onSkip,
-}: ReinspectionStepProps): ReactElement {
-  const { t } = useTranslation();
-  const dispatch = useAppDispatch();
-  const { device } = useAdapters();
-  const [reasonSheet, openReasonSheet] = useSheet();
-  const [photos, setPhotos] = useState<DraftPhoto[]>([]);
-  const tasks = usePendingTasks();
-  const [isInputDelayed, setIsInputDelayed] = useState(true);
-  const { projectId } = details.defect;
-  const isReadOnly = useIsReadOnly(projectId);
-  const photoFiles = listPhotoFiles(projectId, photos);
-  const hasPhotos = photos.length > 0 || tasks.isBusy;
+/** One defect. A change that arrives meanwhile blocks the result until it is acknowledged. */
+export function ReinspectionStep({ reinspection, details }: ReinspectionStepProps): ReactElement {
+  const defectId = details.defect.id;
+  const scrollViewRef = useRef<KeyboardAwareScrollViewRef>(null);
+  const [rejectionSheet, openRejectionSheet] = useSheet();
+  const [closureSheet, openClosureSheet] = useSheet();
+  const [reviewedDetails, setReviewedDetails] = useState(details);
+  // While a result is saved, the change is the inspector's own.
+  const update = reinspection.isSaving ? null : findBlockingUpdate(reviewedDetails, details);
 
-  useEffect(() => {
-    const timer = setTimeout(() => setIsInputDelayed(false), INPUT_DELAY_MS);
-    return () => clearTimeout(timer);
-  }, []);
-
-  const [saveResult, isSaving] = useAsyncAction(
-    async (status: ReinspectionResult['status'], note: string) => {
-      await dispatch(
-        saveChanges(buildReinspectionChanges(details, { status, note, photos }), photoFiles),
-      );
-      device.playHaptic('success');
-      showToast('success', getMarkerLabel({ ...details.defect, status }, t));
-      onSaved();
-    },
-  );
-
-  const isDisabled = isInputDelayed || tasks.isBusy || isSaving;
-  const header = (
-    <Header title={t('reinspection.title')} subtitle={subtitle}>
-      {onSkip && !hasPhotos && (
-        <IconButton icon="chevronRight" label={t('reinspection.skip')} onPress={onSkip} />
-      )}
-    </Header>
-  );
-  const footer = (
-    <>
-      <Button
-        label={t('defects.statuses.noncompliant')}
-        icon="closeCircle"
-        variant="destructive"
-        isExpanded
-        isDisabled={isDisabled}
-        onPress={openReasonSheet}
-      />
-      <Button
-        label={t('defects.statuses.compliant')}
-        icon="checkCircle"
-        variant="success"
-        isExpanded
-        isDisabled={isDisabled}
-        onPress={() => saveResult('compliant', '')}
-      />
-    </>
-  );
+  function getSheetProps({ isOpen, onClose }: SheetState): ResultSheetProps {
+    return {
+      // An update closes the sheet, which would hide it. The draft keeps the input.
+      sheet: { isOpen: isOpen && update === null, onClose },
+      details,
+      draft: reinspection.getDraft(defectId),
+      isBusy: reinspection.isBusy,
+      onChange: (values) => reinspection.updateDraft(defectId, () => values),
+      onSubmit: (input) => reinspection.saveResult(details, input),
+    };
+  }
 
   return (
-    <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
-      <ScrollContent>
-        <DefectEvidence details={details} />
-        {!isReadOnly && (
-          <>
-            <SectionHeader title={t('reinspection.photos')} />
-            <PhotoField
-              projectId={projectId}
-              photos={photos}
-              onChange={setPhotos}
-              runTask={tasks.runTask}
-            />
-          </>
-        )}
+    <Screen
+      header={<ReinspectionHeader reinspection={reinspection} currentUnit={details.unit} />}
+      footer={
+        <StepFooter
+          reinspection={reinspection}
+          details={details}
+          update={update}
+          onAcknowledge={() => setReviewedDetails(details)}
+          onReject={openRejectionSheet}
+        />
+      }
+    >
+      <ScrollContent ref={scrollViewRef}>
+        <DefectEvidence details={update === 'newFix' ? reviewedDetails : details} />
+        <StepActions
+          reinspection={reinspection}
+          defect={details.defect}
+          isBlocked={update !== null}
+          onExpandPhotos={() => scrollViewRef.current?.scrollToEnd()}
+          onReject={openRejectionSheet}
+          onCloseDefect={openClosureSheet}
+        />
       </ScrollContent>
-      <ReasonSheet
-        {...reasonSheet}
-        isSaving={isSaving}
-        onConfirm={(note) => saveResult('noncompliant', note)}
-      />
-      <DiscardGuard
-        hasUnsavedChanges={hasPhotos}
-        onDiscard={() => dispatch(discardFiles(photoFiles))}
-      />
+      <RejectionSheet {...getSheetProps(rejectionSheet)} />
+      <ClosureSheet {...getSheetProps(closureSheet)} />
     </Screen>
   );
 }

@@ -68,12 +68,22 @@ function WalkThrough({ unit }: { unit: Unit }): ReactElement {
     </Header>
   );
   const footer = (
-    <Button
-      icon="cameraAdd"
-      label={t('units.walkThrough.defect')}
-      isExpanded
-      onPress={() => navigation.navigate('DefectForm', { projectId, unitId })}
-    />
+    <>
+      {openCount > 0 && (
+        <Button
+          variant="secondary"
+          icon="clipboardCheck"
+          label={t('reinspection.start')}
+          onPress={() => navigation.navigate('Reinspection', { projectId, unitId })}
+        />
+      )}
+      <Button
+        icon="cameraAdd"
+        label={t('units.walkThrough.defect')}
+        isExpanded
+        onPress={() => navigation.navigate('DefectForm', { projectId, unitId })}
+      />
+    </>
   );
 
   return (

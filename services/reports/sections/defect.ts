@@ -3,6 +3,7 @@ import type { PDFImage } from 'pdf-lib/cjs';
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
 import { getPosition } from '@/domain/defects';
 import { getContractorLabel, getDefectTitle, getRoomName } from '@/domain/labels';
+import { getDisplayedStatus } from '@/domain/reinspection';
 import { findClearanceDate } from '@/domain/reportEntries';
 import { isOffCurrentPlan } from '@/domain/reportPlans';
 import type { Photo } from '@/types/records';
@@ -40,7 +41,7 @@ function listParagraphs(
   const classification = joinParts([
     t(`reportPdf.severities.${defect.severity}`),
     t(`reportPdf.priorities.${defect.priority}`),
-    defect.status !== 'open' && t(`defects.statuses.${defect.status}`),
+    defect.status !== 'open' && t(`defects.statuses.${getDisplayedStatus(defect)}`),
   ]);
   return [
     ['label', getDefectTitle(defect, report.language)],

@@ -2,6 +2,7 @@ import type { DefectDetails } from '@/domain/defectDetails';
 import { formatDefectNumber, isOpen } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { getPageSize } from '@/domain/plans';
+import { CLOSED_STATUSES, getDisplayedStatus } from '@/domain/reinspection';
 import { listReportPlans, type MarkedPlan } from '@/domain/reportPlans';
 import { getUnitTitle, groupByUnit, listCompliantDefectsInScope } from '@/domain/reportScope';
 import { joinParts } from '@/utils/text';
@@ -27,7 +28,6 @@ function listLegendRows(
   const placedIds = new Set(placedDefects.map(({ defect }) => defect.id));
   const planDefects = defects.filter(({ defect }) => placedIds.has(defect.id));
   const openDefects = planDefects.filter(({ defect }) => isOpen(defect));
-  const compliantDefects = planDefects.filter(({ defect }) => !isOpen(defect));
   const offPageDetails = defects.filter(({ defect }) => offPageDefects.includes(defect));
 
   function buildRow(label: string, rowDefects: DefectDetails[]): LegendRow {
@@ -42,8 +42,11 @@ function listLegendRows(
   const rows = [...groupByUnit(openDefects)].map(([unit, unitDefects]) =>
     buildRow(getUnitTitle(tables, unit, report.language), unitDefects),
   );
-  if (compliantDefects.length > 0) {
-    rows.push(buildRow(t('reportPdf.compliantDefects'), compliantDefects));
+  for (const status of CLOSED_STATUSES) {
+    const closedDefects = planDefects.filter(({ defect }) => getDisplayedStatus(defect) === status);
+    if (closedDefects.length > 0) {
+      rows.push(buildRow(t(`reportPdf.closedDefects.${status}`), closedDefects));
+    }
   }
   if (offPageDetails.length > 0) {
     rows.push(buildRow(t('reportPdf.offPageDefects'), offPageDetails));

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { LinkButton } from '@/components/common/LinkButton';
 import { Tag } from '@/components/common/Tag';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { isOpen } from '@/domain/defects';
 import { EMPTY_FILTER } from '@/domain/planFilters';
 import { useIsReadOnly } from '@/services/redux/hooks';
 import type { Defect } from '@/types/records';
@@ -46,13 +47,14 @@ export function CardActions({
         label={t('planViewer.move.action')}
         onPress={() => onMove(defectId)}
       />
-      {defect.status === 'fix_reported' ? (
+      {isOpen(defect) && (
         <LinkButton
           icon="clipboardCheck"
           label={t('reinspection.start')}
           onPress={() => navigation.navigate('Reinspection', { projectId, defectId })}
         />
-      ) : (
+      )}
+      {defect.status !== 'fix_reported' && (
         <LinkButton
           icon="arrowRight"
           label={t('planViewer.openDefect')}

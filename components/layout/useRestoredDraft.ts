@@ -1,0 +1,22 @@
+import { useRoute } from '@react-navigation/native';
+import { useEffect, useState } from 'react';
+
+import { showToast } from '@/components/common/toast';
+import { i18n } from '@/locales';
+import { useAppDispatch } from '@/services/redux/hooks';
+import { findFormDraft } from '@/services/redux/thunks/formDrafts';
+import type { FormDraft } from '@/types/formDraft';
+
+/** Returns and announces the draft that this route had when the app was killed. */
+export function useRestoredDraft(): FormDraft | null {
+  const dispatch = useAppDispatch();
+  const route = useRoute();
+  const [draft] = useState(() => dispatch(findFormDraft(route.key)));
+
+  useEffect(() => {
+    if (draft?.wasBusy) showToast('error', i18n.t('common.draftRestoredWithoutPhoto'));
+    else if (draft) showToast('success', i18n.t('common.draftRestored'));
+  }, [draft]);
+
+  return draft;
+}

@@ -1,0 +1,32 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Button } from '@/components/common/Button';
+import { EmptyState } from '@/components/common/EmptyState';
+import { Screen } from '@/components/layout/Screen';
+import { findNextIndex } from '@/domain/reinspectionSession';
+import { useProjectTables } from '@/services/redux/hooks';
+
+import { ReinspectionHeader } from './ReinspectionHeader';
+import type { ReinspectionProps } from './useReinspection';
+
+export function DeletedDefectStep({ reinspection }: ReinspectionProps): ReactElement {
+  const { projectId, session, isSingleDefect, setCurrentIndex } = reinspection;
+  const { t } = useTranslation();
+  const defectTable = useProjectTables(projectId).defect;
+
+  return (
+    <Screen header={<ReinspectionHeader reinspection={reinspection} />}>
+      <EmptyState
+        illustration="search"
+        title={t('reinspection.deleted.title')}
+        message={t('reinspection.deleted.message')}
+      >
+        <Button
+          label={t(isSingleDefect ? 'reinspection.summary.finish' : 'reinspection.next')}
+          onPress={() => setCurrentIndex(findNextIndex(session, defectTable))}
+        />
+      </EmptyState>
+    </Screen>
+  );
+}

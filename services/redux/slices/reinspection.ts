@@ -1,0 +1,47 @@
+import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+
+import type { ResultDraft } from '@/domain/reinspectionDraft';
+import type { Defect } from '@/types/records';
+
+import { endSession } from './session';
+
+export interface UndoableResult {
+  actionId: string;
+  /** The defect with the result applied. */
+  defect: Defect;
+  /** `null` for a result that was given on the defect's own screen. */
+  draft: ResultDraft | null;
+}
+
+interface ReinspectionState {
+  /** The results whose sending is paused, oldest first. */
+  undoableResults: UndoableResult[];
+  /** Kept until the re-inspection screen has restored it. */
+  undoneDraft: { defectId: string; draft: ResultDraft } | null;
+}
+
+const initialState: ReinspectionState = { undoableResults: [], undoneDraft: null };
+
+export const reinspectionSlice = createSlice({
+  name: 'reinspection',
+  initialState,
+  reducers: {
+    addUndoableResult(state, action: PayloadAction<UndoableResult>) {
+      state.undoableResults.push(action.payload);
+    },
+    removeUndoableResult(state, action: PayloadAction<string>) {
+      state.undoableResults = state.undoableResults.filter(
+        ({ actionId }) => actionId !== action.payload,
+      );
+    },
+    setUndoneDraft(state, action: PayloadAction<ReinspectionState['undoneDraft']>) {
+      state.undoneDraft = action.payload;
+    },
+  },
+  extraReducers(builder) {
+    builder.addCase(endSession, () => initialState);
+  },
+});
+
+export const { addUndoableResult, removeUndoableResult, setUndoneDraft } =
+  reinspectionSlice.actions;

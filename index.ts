@@ -7,11 +7,15 @@ import { createElement } from 'react';
 
 import { App } from '@/app/App';
 import { createNativeAdapters } from '@/services/adapters/native';
+import { defineBackgroundTask } from '@/services/adapters/native/backgroundTask';
+import { Services } from '@/services/redux/services';
+import { runBackgroundPoll } from '@/services/sync/backgroundPoll';
 
 const apiUrl = process.env.EXPO_PUBLIC_API_URL?.replace(/\/$/, '');
 if (!apiUrl) throw new Error('EXPO_PUBLIC_API_URL must be set to the URL of the API at build time');
 
-const adapters = createNativeAdapters(apiUrl);
+const services = new Services(createNativeAdapters(apiUrl), apiUrl);
 
+defineBackgroundTask(() => runBackgroundPoll(services));
 void preventAutoHideAsync();
-registerRootComponent(() => createElement(App, { adapters, apiUrl }));
+registerRootComponent(() => createElement(App, { services }));

@@ -5,26 +5,24 @@ import { AppState } from 'react-native';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { StorageFailurePage } from '@/components/pages/signIn/StorageFailurePage';
 import { FONT_ASSETS } from '@/constants/fontAssets';
-import type { Adapters } from '@/services/adapters';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { Services } from '@/services/redux/services';
+import type { Services } from '@/services/redux/services';
 import { createStore } from '@/services/redux/store';
-import { syncProfile } from '@/services/redux/thunks/profile';
 import { resumeSync } from '@/services/redux/thunks/records';
-import { restoreSession } from '@/services/redux/thunks/session';
+import { refreshPreferences, restoreSession } from '@/services/redux/thunks/session';
 
 import { AppProviders } from './AppProviders';
 import { RootNavigator } from './navigation/RootNavigator';
 
 interface AppProps {
-  adapters: Adapters;
-  apiUrl: string;
+  /** Holds the adapters. It outlives `App`, which Android mounts again for each new activity. */
+  services: Services;
 }
 
-export function App({ adapters, apiUrl }: AppProps): ReactElement {
-  const [store] = useState(() => createStore(new Services(adapters, apiUrl)));
+export function App({ services }: AppProps): ReactElement {
+  const [store] = useState(() => createStore(services));
   return (
-    <AppProviders adapters={adapters} store={store}>
+    <AppProviders adapters={services.adapters} store={store}>
       <AppContent />
     </AppProviders>
   );
@@ -44,13 +42,13 @@ function AppContent(): ReactElement | null {
     const subscription = AppState.addEventListener('change', (appState) => {
       if (appState !== 'active') return;
       dispatch(resumeSync());
-      void dispatch(syncProfile());
+      void dispatch(refreshPreferences());
     });
     return () => subscription.remove();
   }, [dispatch]);
 
   useEffect(() => {
-    if (isOnline) void dispatch(syncProfile());
+    if (isOnline) void dispatch(refreshPreferences());
   }, [dispatch, isOnline]);
 
   useEffect(() => {

@@ -2,6 +2,7 @@ import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
 
 import { App } from '@/app/App';
+import { Services } from '@/services/redux/services';
 
 import { createBrowserAdapters } from './adapters';
 import { DEMO_EMAIL } from './demo/signIn';
@@ -12,8 +13,8 @@ const apiUrl = parameters.get('apiUrl') ?? process.env.EXPO_PUBLIC_API_URL;
 if (!apiUrl) throw new Error('Set EXPO_PUBLIC_API_URL or the query parameter apiUrl');
 
 if (parameters.get('view') === 'app') {
-  const adapters = createBrowserAdapters();
-  registerRootComponent(() => createElement(App, { adapters, apiUrl }));
+  const services = new Services(createBrowserAdapters(), apiUrl);
+  registerRootComponent(() => createElement(App, { services }));
 } else {
   const demoEmail = parameters.get('demoEmail')?.toLowerCase() ?? DEMO_EMAIL;
   registerRootComponent(() => createElement(PreviewPage, { apiUrl, demoEmail }));

@@ -4,20 +4,25 @@ import {
   NavigationContainer,
   type NavigationState,
   type Theme,
+  useNavigationContainerRef,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { type ReactElement, useState } from 'react';
 
 import { PdfDocumentProvider } from '@/components/layout/PdfDocumentProvider';
+import { NotificationsPage } from '@/components/pages/notifications/NotificationsPage';
 import { DeletedProjectsPage } from '@/components/pages/projects/DeletedProjectsPage';
 import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
+import { UndoBarHost } from '@/components/pages/reinspection/UndoBarHost';
 import { SettingsPage } from '@/components/pages/settings/SettingsPage';
 import { SignInPage } from '@/components/pages/signIn/SignInPage';
 import { COLORS, FONTS } from '@/constants/theme';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { getFormDraft, removeClosedFormDraft } from '@/services/redux/thunks/formDrafts';
+import { getFormDraft, rearrangeFormDrafts } from '@/services/redux/thunks/formDrafts';
+import { markDefectEventsRead } from '@/services/redux/thunks/inbox';
 import type { StackParams } from '@/types/navigation';
 
+import { NotificationTapHandler } from './NotificationTapHandler';
 import { BuildingEditorScreen } from '../screens/BuildingEditorScreen';
 import { BuildingSetupScreen } from '../screens/BuildingSetupScreen';
 import { ContractorFormScreen } from '../screens/ContractorFormScreen';
@@ -26,6 +31,7 @@ import { DefectFormScreen } from '../screens/DefectFormScreen';
 import { DefectListScreen } from '../screens/DefectListScreen';
 import { DefectScreen } from '../screens/DefectScreen';
 import { MembersScreen } from '../screens/MembersScreen';
+import { NoticeSendingScreen } from '../screens/NoticeSendingScreen';
 import { PlanHistoryScreen } from '../screens/PlanHistoryScreen';
 import { PlanImportScreen } from '../screens/PlanImportScreen';
 import { PlanRealignmentScreen } from '../screens/PlanRealignmentScreen';
@@ -58,13 +64,20 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
   const dispatch = useAppDispatch();
   const isSignedIn = useAppSelector(({ session }) => session.status === 'signedIn');
   const [draftRoutes] = useState(() => dispatch(getFormDraft())?.routes);
+  const navigationRef = useNavigationContainerRef<StackParams>();
 
   function handleStateChange(state: NavigationState | undefined): void {
-    if (state) void dispatch(removeClosedFormDraft(state.routes.map(({ key }) => key)));
+    if (!state) return;
+    void dispatch(rearrangeFormDrafts(state.routes.map(({ key }) => key)));
+    const route = navigationRef.getCurrentRoute();
+    if (route?.name === 'Defect') {
+      void dispatch(markDefectEventsRead((route.params as StackParams['Defect']).defectId));
+    }
   }
 
   return (
     <NavigationContainer
+      ref={navigationRef}
       theme={NAVIGATION_THEME}
       initialState={initialState ?? (draftRoutes && { routes: draftRoutes })}
       onStateChange={handleStateChange}
@@ -75,6 +88,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
             <>
               <Stack.Screen name="Projects" component={ProjectsPage} />
               <Stack.Screen name="DeletedProjects" component={DeletedProjectsPage} />
+              <Stack.Screen name="Notifications" component={NotificationsPage} />
               <Stack.Screen name="Settings" component={SettingsPage} />
               <Stack.Screen name="ProjectHome" component={ProjectHomeScreen} />
               <Stack.Screen name="Members" component={MembersScreen} />
@@ -100,6 +114,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
                 <Stack.Screen name="DefectForm" component={DefectFormScreen} />
                 <Stack.Screen name="BuildingSetup" component={BuildingSetupScreen} />
                 <Stack.Screen name="ContractorImport" component={ContractorImportScreen} />
+                <Stack.Screen name="NoticeSending" component={NoticeSendingScreen} />
                 <Stack.Screen name="PlanImport" component={PlanImportScreen} />
               </Stack.Group>
             </>
@@ -107,7 +122,9 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
             <Stack.Screen name="SignIn" component={SignInPage} />
           )}
         </Stack.Navigator>
+        <UndoBarHost />
       </PdfDocumentProvider>
+      {isSignedIn && <NotificationTapHandler navigation={navigationRef} />}
     </NavigationContainer>
   );
 }

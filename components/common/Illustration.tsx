@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import BellIllustration from '@/assets/illustrations/bell.svg';
 import BuildingIllustration from '@/assets/illustrations/building.svg';
 import ChecklistIllustration from '@/assets/illustrations/checklist.svg';
 import CloudIllustration from '@/assets/illustrations/cloud.svg';
@@ -9,6 +10,7 @@ import ReportIllustration from '@/assets/illustrations/report.svg';
 import SearchIllustration from '@/assets/illustrations/search.svg';
 
 const ILLUSTRATIONS = {
+  bell: BellIllustration,
   building: BuildingIllustration,
   checklist: ChecklistIllustration,
   cloud: CloudIllustration,

@@ -21,6 +21,7 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 
 import { DoubleTapGuard } from './DoubleTapGuard';
 import { IconButton } from './IconButton';
+import { useOverlay } from './overlays';
 import { SheetScrollView } from './SheetScrollView';
 import { Text } from './Text';
 import { useToastsAboveSheet } from './toast';
@@ -76,6 +77,7 @@ export function Sheet({
   }, [isOpen]);
 
   useCloseOnBack(isOpen, onClose);
+  useOverlay(isOpen);
   useToastsAboveSheet(isOpen);
 
   function handleDismiss(): void {

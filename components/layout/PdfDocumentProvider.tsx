@@ -9,6 +9,7 @@ import {
 import { StyleSheet, View } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 
+import { useOverlay } from '@/components/common/overlays';
 import { showToast } from '@/components/common/toast';
 import { i18n } from '@/locales';
 import { useAppSelector } from '@/services/redux/hooks';
@@ -38,6 +39,7 @@ export function PdfDocumentProvider({ children }: PropsWithChildren): ReactEleme
     setIsOpen(true);
   }, []);
   const closeDocument = useCallback(() => setIsOpen(false), []);
+  useOverlay(isOpen, closeDocument);
   const handleError = useLatestCallback((error: Error) => {
     // The hidden view may fail because its temporary file has been deleted.
     if (isOpen) {

@@ -25,6 +25,8 @@ export function createBrowserAdapters(): Adapters {
   void loadPdfium();
 
   return {
+    // A closed tab runs nothing, and an open one has the WebSocket.
+    backgroundTask: { registerTask: async () => 'preview', unregisterTask: async () => undefined },
     camera,
     device,
     fileSystem,

@@ -1,11 +1,19 @@
-import type { NotificationPresenter } from '@/services/adapters/notificationPresenter';
+import type {
+  NotificationPresenter,
+  NotificationTarget,
+} from '@/services/adapters/notificationPresenter';
 
-import { postSystemMessage } from './systemMessages';
+import { NOTIFICATION_TAP_CHANNEL, postSystemMessage } from './systemMessages';
 
 export const notificationPresenter: NotificationPresenter = {
   getPermission: async () => 'granted',
   requestPermission: async () => undefined,
-  showNotification: async ({ title, body }) =>
-    postSystemMessage({ kind: 'notification', text: `${title}\n${body}` }),
+  showNotification: async ({ title, body, target }) =>
+    postSystemMessage({ kind: 'notification', text: `${title}\n${body}`, target }),
   dismissNotifications: async () => undefined,
+  subscribeToTaps(listener) {
+    const channel = new BroadcastChannel(NOTIFICATION_TAP_CHANNEL);
+    channel.onmessage = ({ data }: MessageEvent<NotificationTarget>) => listener(data);
+    return () => channel.close();
+  },
 };

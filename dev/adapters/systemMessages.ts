@@ -1,13 +1,23 @@
+import type { NotificationTarget } from '@/services/adapters/notificationPresenter';
+
 /** What a phone would show outside the app: a notification, or text given to the share sheet. */
-export interface SystemMessage {
-  kind: 'notification' | 'sharedText';
-  text: string;
-}
+export type SystemMessage =
+  | { kind: 'notification'; text: string; target: NotificationTarget }
+  | { kind: 'sharedText'; text: string };
 
 export const SYSTEM_MESSAGE_CHANNEL = 'systemMessages';
+export const NOTIFICATION_TAP_CHANNEL = 'notificationTaps';
 
-export function postSystemMessage(message: SystemMessage): void {
-  const channel = new BroadcastChannel(SYSTEM_MESSAGE_CHANNEL);
+function broadcastMessage(channelName: string, message: unknown): void {
+  const channel = new BroadcastChannel(channelName);
   channel.postMessage(message);
   channel.close();
+}
+
+export function postSystemMessage(message: SystemMessage): void {
+  broadcastMessage(SYSTEM_MESSAGE_CHANNEL, message);
+}
+
+export function postNotificationTap(target: NotificationTarget): void {
+  broadcastMessage(NOTIFICATION_TAP_CHANNEL, target);
 }

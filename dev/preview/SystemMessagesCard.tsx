@@ -2,17 +2,18 @@ import { type ReactElement, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Text } from '@/components/common/Text';
+import { Touchable } from '@/components/common/Touchable';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 
 import { LinkedText } from './LinkedText';
 import { PanelCard } from './PanelCard';
-import { SYSTEM_MESSAGE_CHANNEL, type SystemMessage } from '../adapters/systemMessages';
+import {
+  postNotificationTap,
+  SYSTEM_MESSAGE_CHANNEL,
+  type SystemMessage,
+} from '../adapters/systemMessages';
 
 const MAX_MESSAGE_COUNT = 5;
-const KIND_LABELS: Record<SystemMessage['kind'], string> = {
-  notification: 'Notification',
-  sharedText: 'Share sheet',
-};
 
 /** Newest first. */
 function useSystemMessages(): SystemMessage[] {
@@ -26,6 +27,27 @@ function useSystemMessages(): SystemMessage[] {
   return messages;
 }
 
+function Message({ message }: { message: SystemMessage }): ReactElement {
+  if (message.kind === 'notification') {
+    return (
+      <Touchable onPress={() => postNotificationTap(message.target)} style={styles.message}>
+        <Text variant="captionMedium" color="link">
+          Notification · click to open
+        </Text>
+        <Text numberOfLines={6}>{message.text}</Text>
+      </Touchable>
+    );
+  }
+  return (
+    <View style={styles.message}>
+      <Text variant="captionMedium" color="secondaryText">
+        Share sheet
+      </Text>
+      <LinkedText text={message.text} />
+    </View>
+  );
+}
+
 export function SystemMessagesCard(): ReactElement {
   const messages = useSystemMessages();
   return (
@@ -35,13 +57,8 @@ export function SystemMessagesCard(): ReactElement {
           Share a contractor’s link in the app to open it from here.
         </Text>
       )}
-      {messages.map(({ kind, text }, index) => (
-        <View key={index} style={styles.message}>
-          <Text variant="captionMedium" color="secondaryText">
-            {KIND_LABELS[kind]}
-          </Text>
-          <LinkedText text={text} />
-        </View>
+      {messages.map((message, index) => (
+        <Message key={index} message={message} />
       ))}
     </PanelCard>
   );

@@ -1,3 +1,4 @@
+import type { PushNotifier } from '@/services/adapters/pushNotifier';
 import { FileStore } from '@/services/files/fileStore';
 import { selectProjectTables } from '@/services/redux/selectors';
 import { Services } from '@/services/redux/services';
@@ -17,6 +18,8 @@ export interface TestStoreOptions {
   adapters?: ReturnType<typeof createMemoryAdapters>;
   routes?: MockRoutes;
   isSignedIn?: boolean;
+  /** Replaces the product's notifier, which follows the pulls. */
+  pushNotifier?: PushNotifier;
 }
 
 const startedServices: Services[] = [];
@@ -28,9 +31,10 @@ export async function createTestStore({
   adapters = createMemoryAdapters(),
   routes,
   isSignedIn = true,
+  pushNotifier,
 }: TestStoreOptions = {}) {
   mockServer(routes);
-  const services = new Services(adapters, TEST_API_URL);
+  const services = new Services(adapters, TEST_API_URL, pushNotifier && (() => pushNotifier));
   startedServices.push(services);
 
   if (isSignedIn) {

@@ -10,6 +10,10 @@ import type { ViewfinderProps } from '@/services/adapters/camera';
 import type { PdfPageViewProps } from '@/services/adapters/pdfViews';
 import type { PhotoPickerResult } from '@/services/adapters/pickers';
 
+import {
+  createMemoryBackgroundTask,
+  createMemoryNotificationPresenter,
+} from './memoryNotifications';
 import { createMemoryFileSystem, createMemoryStores, createMemoryTokenStore } from './memoryStores';
 
 function createMemoryCamera() {
@@ -34,6 +38,7 @@ function PdfPageView(props: PdfPageViewProps) {
 /** An offline French-speaking device whose storage is in memory. */
 export function createMemoryAdapters() {
   return {
+    backgroundTask: createMemoryBackgroundTask(),
     camera: createMemoryCamera(),
     device: {
       getLanguageCodes: jest.fn(() => ['fr']),
@@ -62,12 +67,7 @@ export function createMemoryAdapters() {
         return () => undefined;
       },
     },
-    notificationPresenter: {
-      getPermission: jest.fn().mockResolvedValue('granted'),
-      requestPermission: jest.fn(async () => undefined),
-      showNotification: jest.fn(async () => undefined),
-      dismissNotifications: jest.fn(async () => undefined),
-    },
+    notificationPresenter: createMemoryNotificationPresenter(),
     pdfViews: {
       PdfPageView,
       PdfDocumentView: (props) => <View testID="PdfDocumentView" {...props} />,

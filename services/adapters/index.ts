@@ -1,3 +1,4 @@
+import type { BackgroundTask } from './backgroundTask';
 import type { Camera } from './camera';
 import type { Device } from './device';
 import type { FileSystem } from './fileSystem';
@@ -11,6 +12,7 @@ import type { KeyValueStore, TokenStore } from './stores';
 
 /** The device capabilities that an entry point hands to the app. */
 export interface Adapters {
+  backgroundTask: BackgroundTask;
   camera: Camera;
   device: Device;
   fileSystem: FileSystem;

@@ -1,5 +1,5 @@
+import type { FormDrafts } from '@/domain/formDrafts';
 import type { Adapters } from '@/services/adapters';
-import type { FormDraft } from '@/types/formDraft';
 import type { EntityRecord } from '@/types/records';
 import type {
   FileReference,
@@ -21,7 +21,7 @@ export interface AccountEntries extends QueueEntries {
 }
 
 /** Each value is stored under its name. */
-export interface AccountValues {
+export interface AccountValues extends FormDrafts {
   cursor: string | null;
   /** Whether the server had further pages after `cursor`. */
   hasMore: boolean;
@@ -35,7 +35,12 @@ export interface AccountValues {
   numberChanges: NumberChange[];
   /** The plan files of an import that has not ended. */
   stagedFiles: FileReference[];
-  formDraft: FormDraft | null;
+  /** The projects whose first pull has further pages. */
+  initialPullProjectIds: string[];
+  /** The pulled fixes and disputes that have not notified yet. */
+  unpublishedEventIds: string[];
+  /** The pending fixes and disputes that were read on this device. */
+  readEventIds: string[];
 }
 
 export const INITIAL_ACCOUNT_VALUES: AccountValues = {
@@ -47,6 +52,10 @@ export const INITIAL_ACCOUNT_VALUES: AccountValues = {
   numberChanges: [],
   stagedFiles: [],
   formDraft: null,
+  coveredFormDrafts: [],
+  initialPullProjectIds: [],
+  unpublishedEventIds: [],
+  readEventIds: [],
 };
 
 export interface AccountMutation {

@@ -34,6 +34,13 @@ export class DeviceStorage {
     return this.store.readValue(key);
   }
 
+  /** Resolves to the user with its unsent edits applied, unless its data is being erased. */
+  async readSignedInUser(): Promise<User | null> {
+    const user = await this.readValue('user');
+    if (!user || (await this.readValue('pendingErasureUserId'))) return null;
+    return { ...user, ...(await this.readValue('pendingProfileFields')) };
+  }
+
   writeValue<Key extends keyof DeviceValues>(key: Key, value: DeviceValues[Key]): Promise<void> {
     return this.store.writeEntries([[key, value]]);
   }

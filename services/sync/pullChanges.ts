@@ -2,6 +2,7 @@ import type { ApiClient } from '@/services/api/apiClient';
 import type { AccountMutation } from '@/services/storage/accountStorage';
 import type { Schemas } from '@/types/api';
 
+import { collectNewEvents } from './fixFeed';
 import type { LocalData } from './localData';
 import {
   buildEndedAccessMutation,
@@ -20,7 +21,13 @@ function buildPageMutation(
   return {
     saved: { ...saved, records: replica.filterNewerRecords(changes) },
     removed,
-    values: { ...values, cursor, hasMore, lastSyncedAt },
+    values: {
+      ...values,
+      ...collectNewEvents(replica, { changes, hasMore }),
+      cursor,
+      hasMore,
+      lastSyncedAt,
+    },
   };
 }
 

@@ -5,6 +5,7 @@ import { AccountStorage } from '@/services/storage/accountStorage';
 import type { SyncActivity } from '@/types/sync';
 
 import { FileTransfers } from './fileTransfers';
+import { FixFeed } from './fixFeed';
 import type { LocalData } from './localData';
 import { Replica, type ReplicaUpdate } from './replica';
 import { SyncEngine } from './syncEngine';
@@ -13,6 +14,7 @@ import { SyncEngine } from './syncEngine';
 export interface Workspace extends LocalData {
   api: ApiClient;
   fileTransfers: FileTransfers;
+  fixFeed: FixFeed;
   syncEngine: SyncEngine;
   /** Stops syncing and aborts its requests. No listener is called afterwards. */
   close(): void;
@@ -31,6 +33,10 @@ interface WorkspaceOptions extends WorkspaceListeners {
   onUnauthorized(): void;
 }
 
+function logPublicationFailure(error: unknown): void {
+  console.warn('Cannot publish the pulled fixes and disputes', error);
+}
+
 /** Loads the account's stored data. Syncing begins with `syncEngine.start`. */
 export async function openWorkspace(options: WorkspaceOptions): Promise<Workspace> {
   const { adapters, apiUrl, userId, getToken, onUnauthorized } = options;
@@ -43,6 +49,7 @@ export async function openWorkspace(options: WorkspaceOptions): Promise<Workspac
     if (!signal.aborted) options.onReplicaUpdate(update);
   });
   const fileTransfers = new FileTransfers(api, { replica, fileStore });
+  const fixFeed = new FixFeed(replica);
   const syncEngine = new SyncEngine({
     apiUrl,
     userId,
@@ -53,7 +60,10 @@ export async function openWorkspace(options: WorkspaceOptions): Promise<Workspac
     fileTransfers,
     networkMonitor: adapters.networkMonitor,
     onActivity(activity) {
-      if (!signal.aborted) options.onActivity(activity);
+      if (signal.aborted) return;
+      options.onActivity(activity);
+      // An exchange has ended. Even one that failed may have pulled events.
+      if (activity.kind === 'connection') fixFeed.publishEvents().catch(logPublicationFailure);
     },
   });
 
@@ -63,5 +73,5 @@ export async function openWorkspace(options: WorkspaceOptions): Promise<Workspac
     void replica.close();
   }
 
-  return { api, fileStore, fileTransfers, replica, syncEngine, close };
+  return { api, fileStore, fileTransfers, fixFeed, replica, syncEngine, close };
 }

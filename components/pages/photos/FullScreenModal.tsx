@@ -7,6 +7,7 @@ import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated'
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
+import { useOverlay } from '@/components/common/overlays';
 import { COLORS } from '@/constants/theme';
 
 // While it fades out, the modal keeps the second tap of a double tap off the screen beneath.
@@ -16,7 +17,7 @@ interface FullScreenModalProps extends PropsWithChildren {
   /** Fades the modal out, and then calls `onClosed`, which must unmount it. */
   isClosing: boolean;
   onClosed(): void;
-  /** Called by Android's back button. */
+  /** Called by Android's back button and by a tapped notification. */
   onRequestClose(): void;
 }
 
@@ -36,6 +37,7 @@ export function FullScreenModal({
   }));
 
   useEffect(() => Keyboard.dismiss(), []);
+  useOverlay(true, onRequestClose);
 
   const handleClosed = useEffectEvent(onClosed);
   useEffect(() => {

@@ -5,7 +5,9 @@ import { Screen } from '@/components/layout/Screen';
 import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { SyncButton } from '@/components/layout/SyncBadge';
 import { SyncBanner } from '@/components/layout/SyncBanner';
-import { useProjectTables } from '@/services/redux/hooks';
+import { BellButton } from '@/components/pages/notifications/BellButton';
+import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
+import { selectUnreadCount } from '@/services/redux/inboxSelectors';
 import type { ProjectParams } from '@/types/navigation';
 
 import { MissingProjectScreen } from './MissingProjectScreen';
@@ -17,10 +19,13 @@ export function ProjectFrame({
   children,
 }: PropsWithChildren<ProjectParams>): ReactElement {
   const project = useProjectTables(projectId).project[projectId];
+  const hasUnreadEvents = useAppSelector((state) => selectUnreadCount(state) > 0);
   if (!project) return <MissingProjectScreen />;
 
   const header = (
     <Header title={project.name} subtitle={project.addressLine}>
+      {/* A bell without a count would only shorten the project's name. */}
+      {hasUnreadEvents && <BellButton />}
       <SyncButton projectId={projectId} />
       <ProjectMenuButton project={project} />
     </Header>

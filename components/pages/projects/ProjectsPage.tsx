@@ -9,6 +9,7 @@ import { IconButton } from '@/components/common/IconButton';
 import { Text } from '@/components/common/Text';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { BellButton } from '@/components/pages/notifications/BellButton';
 import { SPACING } from '@/constants/theme';
 import { useAppSelector } from '@/services/redux/hooks';
 import { selectListedProjects } from '@/services/redux/projectSelectors';
@@ -29,9 +30,10 @@ export function ProjectsPage(): ReactElement {
 
   const header = (
     <View style={styles.header}>
-      <Text role="heading" variant="display">
+      <Text role="heading" variant="display" style={styles.title}>
         {t('projects.title')}
       </Text>
+      <BellButton />
       <IconButton
         icon="settings"
         label={t('account.settings.title')}
@@ -78,9 +80,9 @@ const styles = StyleSheet.create({
     minHeight: 64,
     flexDirection: 'row',
     alignItems: 'center',
-    justifyContent: 'space-between',
     paddingLeft: SPACING.lg,
     paddingRight: SPACING.xs,
   },
+  title: { flex: 1 },
   footer: { paddingBottom: SPACING.sm },
 });

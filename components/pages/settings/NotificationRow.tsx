@@ -1,10 +1,8 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Switch } from 'react-native-paper';
 
-import { ListRow } from '@/components/common/ListRow';
+import { SwitchRow } from '@/components/common/SwitchRow';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { COLORS } from '@/constants/theme';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { setFixNotificationEnabled } from '@/services/redux/thunks/notifications';
 
@@ -20,21 +18,14 @@ export function NotificationRow(): ReactElement {
     setRequestedValue(value);
     return dispatch(setFixNotificationEnabled(value)).finally(() => setRequestedValue(null));
   });
-  const title = t('account.settings.notifications');
 
   return (
-    <ListRow
+    <SwitchRow
       icon="alert"
-      title={title}
+      title={t('account.settings.notifications')}
       subtitle={t('account.settings.notificationsHint')}
-      trailing={
-        <Switch
-          accessibilityLabel={title}
-          color={COLORS.primary}
-          value={requestedValue ?? isEnabled}
-          onValueChange={toggleNotifications}
-        />
-      }
+      value={requestedValue ?? isEnabled}
+      onChange={toggleNotifications}
     />
   );
 }

@@ -15,6 +15,7 @@ import { useSheet } from '@/components/common/useSheet';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
+import { NotificationPermissionBanner } from '@/components/pages/notifications/NotificationPermissionBanner';
 import { ExpiredSessionBanner } from '@/components/pages/signIn/ExpiredSessionBanner';
 import { LANGUAGE_NAMES } from '@/constants/languages';
 import { SPACING } from '@/constants/theme';
@@ -23,7 +24,6 @@ import { changeLanguage, syncProfile } from '@/services/redux/thunks/profile';
 import { returnToSignIn } from '@/services/redux/thunks/session';
 
 import { DeleteAccountSheet } from './DeleteAccountSheet';
-import { NotificationPermissionBanner } from './NotificationPermissionBanner';
 import { NotificationRow } from './NotificationRow';
 import { ProfileCard } from './ProfileCard';
 import { SignOutSheet } from './SignOutSheet';

@@ -1,6 +1,7 @@
 import { createAsyncStorage } from '@react-native-async-storage/async-storage';
 
 import type { Adapters } from '..';
+import { backgroundTask } from './backgroundTask';
 import { camera } from './camera';
 import { device } from './device';
 import { fileSystem } from './fileSystem';
@@ -14,6 +15,7 @@ import { tokenStore } from './tokenStore';
 
 export function createNativeAdapters(apiUrl: string): Adapters {
   return {
+    backgroundTask,
     camera,
     device,
     fileSystem,

@@ -12,7 +12,10 @@ export async function removeStoredSession({ adapters, deviceStorage }: Services)
   await deviceStorage.removeValue('wasNameRequested');
   await deviceStorage.removeValue('isDeletionUnconfirmed');
   // Notifications name the account's defects. A failure here must not block the next sign-in.
-  await Promise.allSettled([adapters.notificationPresenter.dismissNotifications()]);
+  await Promise.allSettled([
+    adapters.notificationPresenter.dismissNotifications(),
+    adapters.backgroundTask.unregisterTask(),
+  ]);
 }
 
 /** Deletes the account that `pendingErasureUserId` names, if any. Repeatable. */

@@ -1,26 +1,41 @@
+import { arrangeFormDrafts, findRouteDraft, type FormDrafts } from '@/domain/formDrafts';
 import type { FormDraft } from '@/types/formDraft';
 
 import type { AppThunk } from '../store';
 
+/** Returns the draft of the topmost form that has one. */
 export function getFormDraft(): AppThunk<FormDraft | null> {
-  return (_dispatch, getState) => getState().sync.values.formDraft;
+  return (_dispatch, getState) => {
+    const { formDraft, coveredFormDrafts } = getState().sync.values;
+    return formDraft ?? coveredFormDrafts.at(-1) ?? null;
+  };
 }
 
-/** `null` removes the draft. Never rejects: the form stays usable, and its save reports the cause. */
-export function storeFormDraft(formDraft: FormDraft | null): AppThunk {
+export function findFormDraft(routeKey: string): AppThunk<FormDraft | null> {
+  return (_dispatch, getState) => findRouteDraft(getState().sync.values, routeKey);
+}
+
+/** Never rejects: the form stays usable, and its save reports the cause. */
+function updateFormDrafts(buildValues: (drafts: FormDrafts) => Partial<FormDrafts>): AppThunk {
   return async (_dispatch, _getState, services) => {
     try {
-      await services.getWorkspace().replica.commitMutation(() => ({ values: { formDraft } }));
+      const { replica } = services.getWorkspace();
+      await replica.commitMutation(() => ({ values: buildValues(replica.getValues()) }));
     } catch (error) {
       console.warn('Cannot store the form draft', error);
     }
   };
 }
 
-/** Removes the draft when the key of its form's route is not in `routeKeys`. */
-export function removeClosedFormDraft(routeKeys: string[]): AppThunk {
+/** `null` removes the draft. */
+export function storeFormDraft(formDraft: FormDraft | null): AppThunk {
+  return updateFormDrafts(() => ({ formDraft }));
+}
+
+/** Call it on each navigation, so that a second form cannot overwrite the draft of the first. */
+export function rearrangeFormDrafts(routeKeys: string[]): AppThunk {
   return async (dispatch) => {
-    const formRouteKey = dispatch(getFormDraft())?.routes.at(-1)?.key;
-    if (formRouteKey && !routeKeys.includes(formRouteKey)) await dispatch(storeFormDraft(null));
+    if (!dispatch(getFormDraft())) return;
+    await dispatch(updateFormDrafts((drafts) => arrangeFormDrafts(drafts, routeKeys)));
   };
 }

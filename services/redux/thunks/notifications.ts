@@ -1,42 +1,48 @@
-import { i18n } from '@/locales';
-import type { Defect } from '@/types/records';
-import type { RecordUpdate } from '@/types/sync';
-
-import { selectProjectTables } from '../selectors';
 import type { AppThunk } from '../store';
 import { updateProfile } from './profile';
 
-export function setFixNotificationEnabled(isFixNotificationEnabled: boolean): AppThunk {
-  return async (dispatch, _, { adapters }) => {
-    await dispatch(updateProfile({ isFixNotificationEnabled }));
-    if (isFixNotificationEnabled) await adapters.notificationPresenter.requestPermission();
+function logRegistrationFailure(error: unknown): void {
+  console.warn('Cannot update the registration for notifications', error);
+}
+
+/**
+ * Asks for the permission, so call it when the user has just done something that fixes will follow.
+ * Does nothing while notifications are switched off. Never rejects: the bell counts either way.
+ */
+export function registerForNotifications(): AppThunk {
+  return async (_dispatch, getState, services) => {
+    if (!getState().session.user?.isFixNotificationEnabled) return;
+    await services.getPushNotifier().register().catch(logRegistrationFailure);
   };
 }
 
-/** Shows one notification for the known defects that `updates`, not yet applied, report as fixed. */
-export function notifyReportedFixes(updates: RecordUpdate[]): AppThunk<void> {
-  return (_, getState, { adapters }) => {
-    const state = getState();
-    if (!state.session.user?.isFixNotificationEnabled) return;
+/**
+ * Follows a permission that changed in the system's settings, and a switch that changed on another
+ * phone. Never prompts and never rejects.
+ */
+export function refreshNotificationRegistration(): AppThunk {
+  return async (dispatch, getState, { adapters }) => {
+    try {
+      const permission = await adapters.notificationPresenter.getPermission();
+      const { user } = getState().session;
+      if (!user) return;
+      if (user.isFixNotificationEnabled && permission === 'granted') {
+        await dispatch(registerForNotifications());
+      } else {
+        await adapters.backgroundTask.unregisterTask();
+      }
+    } catch (error) {
+      logRegistrationFailure(error);
+    }
+  };
+}
 
-    const fixedDefects = updates
-      .filter(({ entity, record }) => entity === 'defect' && record !== null)
-      .map(({ record }) => record as Defect)
-      .filter(({ id, projectId, status }) => {
-        const previousStatus = selectProjectTables(state, projectId).defect[id]?.status;
-        return (
-          status === 'fix_reported' && previousStatus !== undefined && previousStatus !== status
-        );
-      });
-    if (fixedDefects.length === 0) return;
-
-    adapters.notificationPresenter
-      .showNotification({
-        title: i18n.t('defects.notification.title', { count: fixedDefects.length }),
-        body: fixedDefects
-          .map(({ number, title }) => i18n.t('defects.notification.line', { number, title }))
-          .join('\n'),
-      })
-      .catch((error: unknown) => console.warn('Cannot show the fix notification', error));
+/** The server reads the same field before it sends the e-mail. */
+export function setFixNotificationEnabled(isFixNotificationEnabled: boolean): AppThunk {
+  return async (dispatch) => {
+    await dispatch(updateProfile({ isFixNotificationEnabled }));
+    await dispatch(
+      isFixNotificationEnabled ? registerForNotifications() : refreshNotificationRegistration(),
+    );
   };
 }

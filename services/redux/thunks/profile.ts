@@ -3,7 +3,6 @@ import { shallowEqual } from 'react-redux';
 import { i18n } from '@/locales';
 import type { ApiClient } from '@/services/api/apiClient';
 import { ApiError, isPermanentFailure, isRequestFailure } from '@/services/api/errors';
-import type { DeviceStorage } from '@/services/storage/deviceStorage';
 import type { Schemas } from '@/types/api';
 import type { Language, User } from '@/types/records';
 
@@ -11,12 +10,6 @@ import { updateUser } from '../slices/session';
 import type { AppThunk } from '../store';
 
 type ProfileFields = Partial<Pick<User, keyof Schemas['UserProfileUpdate']>>;
-
-/** Resolves to the stored user with its unsent edits applied. */
-export async function readStoredUser(deviceStorage: DeviceStorage): Promise<User | null> {
-  const user = await deviceStorage.readValue('user');
-  return user && { ...user, ...(await deviceStorage.readValue('pendingProfileFields')) };
-}
 
 /** Stores `fields` on the device. They reach the server when there is a connection. */
 export function updateProfile(fields: ProfileFields): AppThunk {

@@ -1,9 +1,8 @@
-import { DEFAULT_LANGUAGE, LANGUAGES } from '@/constants/languages';
-import { i18n } from '@/locales';
 import { clearCacheFiles } from '@/services/plans/cacheFiles';
 import { UnsupportedFormatError } from '@/services/storage/errors';
+import { restoreLanguage } from '@/services/storage/storedLanguage';
 import { openWorkspace, type Workspace } from '@/services/sync/workspace';
-import type { Language, User } from '@/types/records';
+import type { User } from '@/types/records';
 
 import { selectUnsentCount } from '../accountSelectors';
 import { endSession, markSessionExpired, openSignIn, startSession } from '../slices/session';
@@ -11,8 +10,9 @@ import { setConnectionStatus } from '../slices/sync';
 import type { AppThunk } from '../store';
 import { createWorkspaceListeners } from '../workspaceListeners';
 import { completePendingErasure, eraseAccountFromDevice, logErasureFailure } from './erasure';
+import { refreshNotificationRegistration } from './notifications';
 import { releaseStagedFiles } from './planImport';
-import { readStoredUser } from './profile';
+import { syncProfile } from './profile';
 
 /** Without `token`, the account's data opens for offline work. */
 function activateSession(user: User, token: string | null): AppThunk {
@@ -21,6 +21,8 @@ function activateSession(user: User, token: string | null): AppThunk {
     const wasNameRequested = (await deviceStorage.readValue('wasNameRequested')) ?? false;
     const { onActivity, onReplicaUpdate } = createWorkspaceListeners(dispatch);
 
+    // An expired session, the background poll or an earlier mount of the app may have one open.
+    await services.closeWorkspace();
     const workspace = await openWorkspace({
       adapters,
       apiUrl,
@@ -39,6 +41,7 @@ function activateSession(user: User, token: string | null): AppThunk {
     if (!token) return dispatch(expireSession());
     dispatch(setConnectionStatus('connecting'));
     workspace.syncEngine.start();
+    void dispatch(refreshNotificationRegistration());
   };
 }
 
@@ -82,10 +85,9 @@ function failSession(error: unknown): AppThunk<void> {
 export function openStoredSession(): AppThunk {
   return async (dispatch, _, { adapters, deviceStorage }) => {
     try {
-      const user = await readStoredUser(deviceStorage);
-      const isErasurePending = (await deviceStorage.readValue('pendingErasureUserId')) !== null;
+      const user = await deviceStorage.readSignedInUser();
       // iOS keeps the token across a reinstall, so it counts only together with the stored user.
-      if (!user || isErasurePending) dispatch(endSession('signedOut'));
+      if (!user) dispatch(endSession('signedOut'));
       else await dispatch(activateSession(user, await adapters.tokenStore.readToken()));
     } catch (error) {
       dispatch(failSession(error));
@@ -93,23 +95,14 @@ export function openStoredSession(): AppThunk {
   };
 }
 
-function findSupportedLanguage(languageCodes: string[]): Language {
-  const isSupported = (code: string): code is Language =>
-    LANGUAGES.some((language) => language === code);
-  return languageCodes.find(isSupported) ?? DEFAULT_LANGUAGE;
-}
-
 /** Starts the app from what the device has stored, without waiting for the network. */
 export function restoreSession(): AppThunk {
   return (dispatch, _, services) =>
     services.runSessionTask(async () => {
       const { adapters, deviceStorage } = services;
-      const deviceLanguage = findSupportedLanguage(adapters.device.getLanguageCodes());
       try {
-        await deviceStorage.migrate();
-        await i18n.changeLanguage((await deviceStorage.readValue('language')) ?? deviceLanguage);
+        await restoreLanguage(deviceStorage, adapters.device);
       } catch (error) {
-        await i18n.changeLanguage(deviceLanguage);
         return dispatch(failSession(error));
       }
       await completePendingErasure(services).catch(logErasureFailure);
@@ -117,6 +110,14 @@ export function restoreSession(): AppThunk {
       await dispatch(openStoredSession());
       await dispatch(releaseStagedFiles());
     });
+}
+
+/** Follows what changed on another phone or in the system's settings. Never rejects. */
+export function refreshPreferences(): AppThunk {
+  return async (dispatch) => {
+    await dispatch(syncProfile());
+    await dispatch(refreshNotificationRegistration());
+  };
 }
 
 /** Leads back from "Continue offline". */

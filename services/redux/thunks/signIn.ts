@@ -40,7 +40,6 @@ export function signIn(email: string, code: string): AppThunk {
       await adapters.tokenStore.writeToken(token);
       await deviceStorage.writeValue('wasNameRequested', user.name === '');
       await deviceStorage.writeValue('user', user);
-      await services.closeWorkspace();
       await dispatch(openStoredSession());
     });
 

@@ -1,16 +1,20 @@
 import { type ReactElement, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AppState } from 'react-native';
+import { AppState, View, type ViewProps } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Banner } from '@/components/common/Banner';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import type { NotificationPermission } from '@/services/adapters/notificationPresenter';
-import { useAppSelector } from '@/services/redux/hooks';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { registerForNotifications } from '@/services/redux/thunks/notifications';
 
 /** Shows while notifications are switched on and the system does not permit them. */
-export function NotificationPermissionBanner(): ReactElement | null {
+export function NotificationPermissionBanner({
+  style,
+}: Pick<ViewProps, 'style'>): ReactElement | null {
   const { t } = useTranslation();
+  const dispatch = useAppDispatch();
   const { device, notificationPresenter } = useAdapters();
   const isEnabled = useAppSelector(({ session }) => session.user?.isFixNotificationEnabled);
   const [permission, setPermission] = useState<NotificationPermission>('granted');
@@ -30,17 +34,20 @@ export function NotificationPermissionBanner(): ReactElement | null {
 
   const [allowNotifications] = useAsyncAction(async () => {
     if (permission === 'denied') return device.openSystemSettings();
-    await notificationPresenter.requestPermission();
+    await dispatch(registerForNotifications());
     setPermission(await notificationPresenter.getPermission());
   });
 
   if (!isEnabled || permission === 'granted') return null;
   return (
-    <Banner
-      tone="warning"
-      icon="alert"
-      message={t('account.settings.notificationsDenied')}
-      action={{ label: t('account.settings.allowNotifications'), onPress: allowNotifications }}
-    />
+    <View style={style}>
+      {' '}
+      <Banner
+        tone="warning"
+        icon="alert"
+        message={t('account.settings.notificationsDenied')}
+        action={{ label: t('account.settings.allowNotifications'), onPress: allowNotifications }}
+      />
+    </View>
   );
 }

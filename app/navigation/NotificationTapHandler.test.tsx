@@ -1,0 +1,74 @@
+import { act, screen } from '@testing-library/react-native';
+
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
+import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
+
+const factory = new ProjectFactory();
+const defect = { projectId: factory.projectId, defectId: factory.createRecord('defect').id };
+const DEFECT_TARGET = { userId: TEST_USER.id, defect };
+
+type App = Awaited<ReturnType<typeof renderScreen>>;
+
+function tapNotification({ adapters }: App, target = DEFECT_TARGET) {
+  return act(async () => adapters.notificationPresenter.tapNotification(target));
+}
+
+async function renderChangedForm() {
+  const app = await renderScreen('ProjectForm', {}, { factory });
+  await app.user.paste(screen.getByLabelText('Nom du projet'), 'Les Tilleuls');
+  return app;
+}
+
+it('opens the list for a group', async () => {
+  const app = await renderScreen('Projects', undefined, { factory });
+
+  await tapNotification(app, { userId: TEST_USER.id });
+
+  expect(screen.getByRole('heading', { name: 'Notifications' })).toBeVisible();
+});
+
+it('opens the defect above the restored form on a cold start', async () => {
+  const { adapters, services } = await renderChangedForm();
+  await services.closeWorkspace();
+  await screen.unmountAsync();
+  adapters.notificationPresenter.tapNotification(DEFECT_TARGET);
+
+  const { user } = await renderScreen('Projects', undefined, { adapters });
+
+  expect(screen.getByRole('heading', { name: 'Défaut n° 1' })).toBeVisible();
+  await user.press(screen.getByRole('button', { name: 'Retour' }));
+  expect(screen.getByLabelText('Nom du projet')).toHaveDisplayValue('Les Tilleuls');
+});
+
+it('restores both forms after a kill during an edit of the opened defect', async () => {
+  const app = await renderChangedForm();
+  await tapNotification(app);
+  await app.user.press(screen.getByRole('button', { name: /^Modifier/ }));
+  await app.user.paste(screen.getByLabelText('Titre'), 'Rayure profonde');
+
+  await killAndRelaunch(app);
+
+  expect(screen.getByDisplayValue('Rayure profonde')).toBeVisible();
+  expect(
+    screen.getByDisplayValue('Les Tilleuls', { includeHiddenElements: true }),
+  ).toBeOnTheScreen();
+});
+
+it('opens the defect only once an open sheet is closed', async () => {
+  const app = await renderScreen('Settings', undefined, { factory });
+  await app.user.press(screen.getByRole('button', { name: /^Langue/ }));
+
+  await tapNotification(app);
+
+  expect(screen.queryByRole('heading', { name: 'Défaut n° 1' })).toBeNull();
+  await app.user.press(await screen.findByRole('button', { name: 'Fermer' }));
+  expect(await screen.findByRole('heading', { name: 'Défaut n° 1' })).toBeVisible();
+});
+
+it('says that the defect was deleted', async () => {
+  const app = await renderScreen('Projects', undefined, { factory });
+
+  await tapNotification(app, { ...DEFECT_TARGET, defect: { ...defect, defectId: 'deleted-id' } });
+
+  expect(await screen.findByText('Ce défaut a été supprimé.')).toBeOnTheScreen();
+});

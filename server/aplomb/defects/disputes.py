@@ -31,10 +31,14 @@ def record_dispute(
     open_dispute = find_open_dispute(transaction.session, defect)
     if open_dispute is not None and open_dispute.note == note:
         return None
+    # The event takes the lower row version, so that no page of a pull brings the flag without it.
+    dispute = record_defect_event(
+        transaction, defect, contractor, DefectEventKind.DISPUTED, note=note
+    )
     defect.is_disputed = True
     defect.updated_at = get_current_time()
     transaction.save(defect)
-    return record_defect_event(transaction, defect, contractor, DefectEventKind.DISPUTED, note=note)
+    return dispute
 
 
 def find_open_dispute(session: Session, defect: Defect) -> DefectEvent | None:

@@ -54,6 +54,7 @@ class DefectEventKind(StrEnum):
     DISPUTED = auto()
     DISPUTE_ANSWERED = auto()
     DISPUTE_REPLY_SUPERSEDED = auto()
+    EDIT_SUPERSEDED = auto()
 
 
 class DefectBase(EntityFields):

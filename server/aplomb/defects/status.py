@@ -8,15 +8,18 @@ from aplomb.projects.entity_rules import FieldValues
 REINSPECTION_FIELDS = frozenset(
     {"status", "reinspection_note", "reviewed_fix_report_id", "closure_reason"}
 )
+# Who had to fix a defect, and by when.
+ASSIGNMENT_FIELDS = frozenset({"contractor_id", "due_date"})
 
 
 def is_reinspection_superseded(session: Session, defect: Defect, values: FieldValues) -> bool:
     """Tell whether the status in `values` loses against what has happened to `defect` since."""
-    if "status" not in values or values["status"] == DefectStatus.COMPLIANT:
+    if "status" not in values:
         return False
     if defect.status == DefectStatus.COMPLIANT:
-        return True
-    if defect.status != DefectStatus.FIX_REPORTED:
+        # The first closure is final. Its status alone is no result: see `is_assignment_superseded`.
+        return values["status"] != defect.status or len(REINSPECTION_FIELDS & values.keys()) > 1
+    if values["status"] == DefectStatus.COMPLIANT or defect.status != DefectStatus.FIX_REPORTED:
         return False
     latest_fix_report_id = session.exec(
         select(FixReport.id)
@@ -25,6 +28,14 @@ def is_reinspection_superseded(session: Session, defect: Defect, values: FieldVa
     ).first()
     reviewed_id = values.get("reviewed_fix_report_id", defect.reviewed_fix_report_id)
     return bool(reviewed_id != latest_fix_report_id)
+
+
+def is_assignment_superseded(defect: Defect, values: FieldValues) -> bool:
+    """Tell whether `defect` is closed and `values` comes from a device that showed it as open.
+
+    A deliberate correction of a closed defect repeats its compliant status.
+    """
+    return defect.status == DefectStatus.COMPLIANT and values.get("status") != defect.status
 
 
 def get_reassignment_values(defect: Defect, values: FieldValues) -> FieldValues:

@@ -11,8 +11,9 @@ from uuid import UUID
 from pydantic.alias_generators import to_camel
 from sqlmodel import col, select
 
+from aplomb.defects.dispute_replies import REPLY_FIELDS
 from aplomb.defects.schemas import DefectStatus
-from aplomb.defects.status import REINSPECTION_FIELDS
+from aplomb.defects.status import ASSIGNMENT_FIELDS, REINSPECTION_FIELDS
 from aplomb.projects.entity_rules import FieldValues, filter_changed_values
 from aplomb.projects.transaction import ProjectTransaction
 from aplomb.reports.schemas import SignatureStatus
@@ -63,19 +64,31 @@ def remove_outdated_fields(
     values = parse_payload(RULES_BY_MODEL[model].fields_schema, change.payload, row)
     changed_values = filter_changed_values(row, values)
     final_fields = get_final_fields(changed_values)
-    payload = {
-        to_camel(name): change.payload[to_camel(name)]
+    names = {
+        name
         for name in changed_values
         if name in final_fields
         or change.lost_row_version > versions.get_field_version(row.id, to_camel(name))
     }
+    names |= get_required_fields(names, values)
+    payload = {to_camel(name): change.payload[to_camel(name)] for name in values if name in names}
     return change.model_copy(update={"payload": payload}) if payload else None
+
+
+def get_required_fields(names: set[str], values: FieldValues) -> set[str]:
+    """Return the fields that a defect's rules read to apply `names`, even if they are unchanged."""
+    required_names: set[str] = set()
+    if names & REPLY_FIELDS:
+        required_names |= REPLY_FIELDS
+    if names & ASSIGNMENT_FIELDS and values.get("status") == DefectStatus.COMPLIANT:
+        required_names.add("status")
+    return required_names
 
 
 def get_final_fields(changed_values: FieldValues) -> frozenset[str]:
     """A compliant result and a signature are final, so they apply whatever was written since."""
     if changed_values.get("status") == DefectStatus.COMPLIANT:
-        return REINSPECTION_FIELDS
+        return REINSPECTION_FIELDS | ASSIGNMENT_FIELDS
     if changed_values.get("signature_status") == SignatureStatus.SIGNED:
         return SIGNING_FIELDS
     return frozenset()

@@ -24,6 +24,7 @@ def upgrade() -> None:
             "DISPUTED",
             "DISPUTE_ANSWERED",
             "DISPUTE_REPLY_SUPERSEDED",
+            "EDIT_SUPERSEDED",
             name="defecteventkind",
         ),
         existing_nullable=False,

@@ -1,7 +1,9 @@
 import pytest
 
+from tests.defects.dispute_factories import create_assigned_defect
+
 
 @pytest.fixture
 def defect(project):
     """An open defect that is assigned to a contractor."""
-    return project.create_record("defect", contractorId=project.create_record("contractor")["id"])
+    return create_assigned_defect(project)

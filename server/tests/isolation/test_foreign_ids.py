@@ -31,6 +31,8 @@ REFERENCED_ENTITIES = {
 # The server looks up the file of these keys, so each has its own test below.
 RESOLVED_KEYS = ["photo.storageKey", "photo.thumbnailKey", "plan.pdfKey", "report.pdfKey"]
 FILE_KEYS = [*RESOLVED_KEYS, "project.photoKey", "project.logoKey", "report.previewPdfKey"]
+# An unknown dispute is ignored and not refused, so this field has its own test below.
+DISPUTE_FIELD = "defect.answeredDisputeId"
 
 
 @pytest.fixture(scope="module")
@@ -47,7 +49,7 @@ def check_foreign_project_is_unchanged(foreign_project, initial_foreign_state):
 
 
 def test_every_uuid_field_has_a_case():
-    assert sorted([*REFERENCED_ENTITIES, *FILE_KEYS]) == sorted(UUID_FIELDS)
+    assert sorted([*REFERENCED_ENTITIES, *FILE_KEYS, DISPUTE_FIELD]) == sorted(UUID_FIELDS)
 
 
 @pytest.mark.parametrize("entity", WRITABLE_ENTITIES)
@@ -86,6 +88,20 @@ def test_foreign_record_cannot_be_referenced(
     )
 
     assert [result.get("errorCode") for result in results] == ["parent_missing"] * 2
+
+
+def test_foreign_event_is_not_stored_as_the_answered_dispute(populated_project, foreign_project):
+    fields = {
+        "disputeReply": "Voir le contrat",
+        "answeredDisputeId": foreign_project.record_ids["defect_event"],
+    }
+
+    results = [
+        populated_project.push_creation("defect", **fields),
+        populated_project.push_update("defect", populated_project.record_ids["defect"], **fields),
+    ]
+
+    assert [result["record"]["answeredDisputeId"] for result in results] == [None, None]
 
 
 def test_own_change_does_not_admit_a_foreign_one_in_its_batch(populated_project, foreign_project):

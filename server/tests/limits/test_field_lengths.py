@@ -23,6 +23,7 @@ EXPECTED_LIMITS = dict.fromkeys(map(str, list_fields("string")), 255) | {
     "annotation.text": 1000,
     "defect.description": 10_000,
     "defect.reinspectionNote": 10_000,
+    "defect.disputeReply": 10_000,
     "photo.markupSvgPath": 200_000,
     "report.remarks": 10_000,
     "report.deadlines": 200,

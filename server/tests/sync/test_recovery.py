@@ -4,7 +4,8 @@ import pytest
 
 from aplomb import start_epoch as start_epoch_command
 from aplomb.sync.epochs import start_epoch
-from tests.factories import SIGNATURE_FIELDS
+from tests.defects.dispute_factories import build_reply, create_assigned_defect, dispute_defect
+from tests.factories import SIGNATURE_FIELDS, UNKNOWN_ID
 from tests.file_factories import build_jpeg
 from tests.inspector import sign_in
 
@@ -95,6 +96,51 @@ def test_lost_compliant_result_wins_over_a_later_one(project, defect):
     project.push_update("defect", defect["id"], status="noncompliant")
 
     assert push_lost_record(project, "defect", defect, status="compliant")["status"] == "compliant"
+
+
+def test_lost_compliant_result_keeps_its_contractor(project, defect):
+    painter, plasterer = (project.create_record("contractor") for _ in range(2))
+    project.push_update("defect", defect["id"], contractorId=plasterer["id"])
+
+    record = push_lost_record(
+        project, "defect", defect, status="compliant", contractorId=painter["id"]
+    )
+
+    assert record["contractorId"] == painter["id"]
+
+
+def test_lost_correction_of_a_compliant_defect_applies(project, session):
+    defect = project.create_record("defect", status="compliant")
+    start_epoch(session)
+
+    record = push_lost_record(project, "defect", defect, status="compliant", dueDate="2027-03-01")
+
+    assert record["dueDate"] == "2027-03-01"
+
+
+def test_lost_reply_ends_its_dispute_although_it_repeats_the_previous_reply(project, session):
+    defect = create_assigned_defect(project)
+    project.push_update("defect", defect["id"], **build_reply(dispute_defect(session, defect)))
+    dispute_id = dispute_defect(session, defect)
+    start_epoch(session)
+
+    record = push_lost_record(project, "defect", defect, **build_reply(dispute_id))
+
+    assert record["isDisputed"] is False
+
+
+def test_reply_to_a_lost_dispute_does_not_block_the_other_fields(project, defect):
+    record = push_lost_record(project, "defect", defect, title="Lost", **build_reply(UNKNOWN_ID))
+
+    assert (record["title"], record["answeredDisputeId"]) == ("Lost", None)
+
+
+def test_lost_defect_is_recreated_without_its_dispute(project):
+    creation = project.build_creation("defect", **build_reply(UNKNOWN_ID))
+
+    record = project.push_change(creation | {"lostRowVersion": LOST_VERSION})["record"]
+
+    assert record["answeredDisputeId"] is None
 
 
 def test_lost_signature_wins_over_a_later_edit(project, session):

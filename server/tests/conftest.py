@@ -53,6 +53,15 @@ def job_context(mailbox):
 
 
 @pytest.fixture
+def run_job(engine, job_context):
+    def run_in_new_session(job):
+        with Session(engine) as session:
+            job(session, job_context)
+
+    return run_in_new_session
+
+
+@pytest.fixture
 def adapters(engine, job_context):
     return create_dev_adapters(Database(engine), MemoryObjectStore(), job_context)
 

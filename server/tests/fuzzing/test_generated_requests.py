@@ -33,6 +33,11 @@ IS_SUBSTITUTED = strategies.sampled_from([True, True, True, False])
 INTERDEPENDENT_FIELDS = {"annotation": ["kind", "points"]}
 LOST_ROW_VERSIONS = strategies.none() | strategies.integers(1, MAX_ROW_VERSION)
 TOKEN_REVOKING_ROUTES = ["POST /auth/sign-out", "DELETE /me"]
+LINK_REVOKING_ROUTES = [
+    "POST /contractors/{contractorId}/revoke-link",
+    "POST /contractors/{contractorId}/replace-link",
+]
+DEFECT_FORM_ROUTES = ["POST /c/{token}/fix", "POST /c/{token}/dispute"]
 
 pytestmark = [pytest.mark.timeout(0)] if IS_LONG_RUN else []
 
@@ -97,6 +102,7 @@ def real_parameters(populated_project):
         "since": cursor,
         "file": build_jpeg(),
         "photo": build_jpeg(),
+        "note": "Travail du plâtrier",
     }
 
 
@@ -113,7 +119,9 @@ def test_generated_request_causes_no_server_error(
         real_values = real_parameters | {"changeId": generate_id(), "entityId": generate_id()}
         if route in TOKEN_REVOKING_ROUTES:
             inspector = create_inspector(inspector.client)
-        if route == "POST /c/{token}/fix":
+        if route in LINK_REVOKING_ROUTES:
+            real_values["contractorId"] = populated_project.create_record("contractor")["id"]
+        if route in DEFECT_FORM_ROUTES:
             real_values["defectId"] = populated_project.create_record("defect")["id"]
         case.path_parameters = substitute_real_values(data, case.path_parameters, real_values)
         case.query = substitute_real_values(data, case.query, real_values)

@@ -1,0 +1,77 @@
+from types import SimpleNamespace
+from unittest.mock import AsyncMock
+
+import aiosmtplib
+import pytest
+
+from aplomb.adapters.mailer import Mail, MailRefusedError, SmtpMailer, build_mime_message
+
+SENDER_ADDRESS = "no-reply@aplomb.example"
+
+
+def build_mail(to="office@painter.example", reply_to=None):
+    return Mail(to=to, reply_to=reply_to, subject="Liste", text="Liste", html="<p>Liste</p>")
+
+
+def build_recipient_refusal(code):
+    refusal = aiosmtplib.SMTPRecipientRefused(code, "Refused", "office@painter.example")
+    return aiosmtplib.SMTPRecipientsRefused([refusal])
+
+
+@pytest.fixture
+def mailer(closed_port):
+    settings = SimpleNamespace(
+        smtp_host="127.0.0.1",
+        smtp_port=closed_port,
+        smtp_security="none",
+        smtp_username=None,
+        smtp_password=None,
+        mail_sender_address=SENDER_ADDRESS,
+    )
+    return SmtpMailer(settings)
+
+
+@pytest.mark.parametrize(
+    "error", [build_recipient_refusal(550), aiosmtplib.SMTPDataError(552, "Too large")]
+)
+def test_permanent_reply_is_a_refusal(monkeypatch, mailer, error):
+    monkeypatch.setattr(aiosmtplib, "send", AsyncMock(side_effect=error))
+
+    with pytest.raises(MailRefusedError):
+        mailer.send_mail(build_mail())
+
+
+@pytest.mark.parametrize(
+    "error",
+    [
+        build_recipient_refusal(450),
+        aiosmtplib.SMTPDataError(451, "Try again"),
+        aiosmtplib.SMTPAuthenticationError(535, "Invalid credentials"),
+    ],
+)
+def test_temporary_reply_or_refused_login_is_not_a_refusal(monkeypatch, mailer, error):
+    monkeypatch.setattr(aiosmtplib, "send", AsyncMock(side_effect=error))
+
+    with pytest.raises(type(error)):
+        mailer.send_mail(build_mail())
+
+
+def test_unreachable_server_is_not_a_refusal(mailer):
+    with pytest.raises(aiosmtplib.SMTPConnectError):
+        mailer.send_mail(build_mail())
+
+
+def test_non_ascii_domain_is_written_in_idna_form():
+    message = build_mime_message(build_mail(to="info@müller.example"), SENDER_ADDRESS)
+
+    assert message["To"] == "info@xn--mller-kva.example"
+
+
+@pytest.mark.parametrize(
+    ("reply_to", "expected_header"),
+    [("rene@firm.example", "rene@firm.example"), ("rené@firm.example", None), (None, None)],
+)
+def test_reply_address_is_written_only_if_it_is_ascii(reply_to, expected_header):
+    message = build_mime_message(build_mail(reply_to=reply_to), SENDER_ADDRESS)
+
+    assert message["Reply-To"] == expected_header

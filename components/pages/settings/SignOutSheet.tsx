@@ -5,8 +5,8 @@ import { Button } from '@/components/common/Button';
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import { showErrorToast } from '@/components/common/errorMessages';
 import type { SheetState } from '@/components/common/Sheet';
+import { useServerRequest } from '@/components/common/useServerRequest';
 import { RequestErrorBanner } from '@/components/pages/signIn/RequestErrorBanner';
-import { useAccountRequest } from '@/components/pages/signIn/useAccountRequest';
 import { countPendingEntries } from '@/domain/queue';
 import { selectUnsentCount } from '@/services/redux/accountSelectors';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
@@ -41,7 +41,7 @@ function SyncFirstButton(): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const isExpired = useAppSelector(({ session }) => session.isExpired);
-  const { sendRequest, retryRequest, isSending, errorKey } = useAccountRequest();
+  const { sendRequest, retryRequest, isSending, errorKey } = useServerRequest();
 
   if (isExpired) {
     return (

@@ -8,12 +8,12 @@ import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useServerRequest } from '@/components/common/useServerRequest';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { requestSignInCode, signIn } from '@/services/redux/thunks/signIn';
 
 import { RequestErrorBanner } from './RequestErrorBanner';
 import { CODE_LENGTH, parseCodeInput } from './signInCode';
-import { useAccountRequest } from './useAccountRequest';
 
 // On Android, React Native maps `one-time-code` to the autofill hint for SMS codes.
 const CODE_AUTOFILL_HINT = Platform.OS === 'android' ? 'email-otp' : 'one-time-code';
@@ -29,7 +29,7 @@ export function CodeStep({ email, onChangeEmail }: CodeStepProps): ReactElement 
   const dispatch = useAppDispatch();
   const [code, setCode] = useState('');
   const [resetCount, setResetCount] = useState(0);
-  const { sendRequest, retryRequest, clearError, isSending, errorKey } = useAccountRequest();
+  const { sendRequest, retryRequest, clearError, isSending, errorKey } = useServerRequest();
   const isComplete = code.length === CODE_LENGTH;
 
   function submitCode(digits: string): void {

@@ -13,6 +13,7 @@ import {
 import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useServerRequest } from '@/components/common/useServerRequest';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { normalizeEmail } from '@/domain/members';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
@@ -21,7 +22,6 @@ import { requestSignInCode } from '@/services/redux/thunks/signIn';
 
 import { ExpiredSessionBanner } from './ExpiredSessionBanner';
 import { RequestErrorBanner } from './RequestErrorBanner';
-import { useAccountRequest } from './useAccountRequest';
 
 /** Also drops inner spaces, which keyboards insert after a dot. */
 function parseEmailInput(text: string): string {
@@ -44,7 +44,7 @@ export function EmailStep({ initialEmail, onCodeSent }: EmailStepProps): ReactEl
   const language = useLanguage();
   const dispatch = useAppDispatch();
   const hasSessionExpired = useAppSelector(({ session }) => session.isExpired);
-  const { sendRequest, isSending, errorKey } = useAccountRequest();
+  const { sendRequest, isSending, errorKey } = useServerRequest();
 
   const form = useFormik({
     initialValues: { email: initialEmail },

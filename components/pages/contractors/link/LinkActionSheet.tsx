@@ -5,7 +5,7 @@ import { Button } from '@/components/common/Button';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
 import { showToast } from '@/components/common/toast';
-import { useAccountRequest } from '@/components/pages/signIn/useAccountRequest';
+import { useServerRequest } from '@/components/common/useServerRequest';
 import type { LinkAction } from '@/domain/contractorLinks';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { changeContractorLink } from '@/services/redux/thunks/contractors';
@@ -26,7 +26,7 @@ export function LinkActionSheet({
 }: LinkActionSheetProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const { sendRequest, clearError, isSending, errorKey } = useAccountRequest();
+  const { sendRequest, clearError, isSending, errorKey } = useServerRequest();
 
   async function changeLink(): Promise<void> {
     await dispatch(changeContractorLink(contractor.id, action));

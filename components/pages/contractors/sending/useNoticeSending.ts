@@ -3,7 +3,7 @@ import { useRef, useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { absorbDoubleTap } from '@/components/common/doubleTap';
-import { useAccountRequest } from '@/components/pages/signIn/useAccountRequest';
+import { useServerRequest } from '@/components/common/useServerRequest';
 import type { NoticeSummary } from '@/domain/defectNotices';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { sendDefectNotices } from '@/services/redux/thunks/defectNotices';
@@ -27,7 +27,7 @@ export function useNoticeSending(
 ): NoticeSending {
   const dispatch = useAppDispatch();
   const { device } = useAdapters();
-  const { sendRequest, isSending, errorKey } = useAccountRequest();
+  const { sendRequest, isSending, errorKey } = useServerRequest();
   // `null` until the first edit or attempt, so that the default follows a colleague's mail.
   const [chosenIds, setChosenIds] = useState<string[] | null>(null);
   const [result, setResult] = useState<NoticeSending['result']>(null);

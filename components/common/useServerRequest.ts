@@ -1,12 +1,12 @@
 import type { ParseKeys } from 'i18next';
 import { useState } from 'react';
 
-import { getErrorMessageKey } from '@/components/common/errorMessages';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { getErrorMessageKey } from './errorMessages';
+import { useAsyncAction } from './useAsyncAction';
 
 type RequestSender = () => Promise<void>;
 
-interface AccountRequest {
+interface ServerRequest {
   sendRequest(request: RequestSender): Promise<void>;
   /** Sends the failed request again. */
   retryRequest(): void;
@@ -16,7 +16,7 @@ interface AccountRequest {
 }
 
 /** Runs one request at a time, and keeps the message of the last failure for a banner. */
-export function useAccountRequest(): AccountRequest {
+export function useServerRequest(): ServerRequest {
   const [failure, setFailure] = useState<{ request: RequestSender; errorKey: ParseKeys } | null>(
     null,
   );

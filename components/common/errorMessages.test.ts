@@ -13,6 +13,8 @@ it.each([
   ['This project was deleted', new ApiError(404, 'project_not_found')],
   ['must first sign in', new ApiError(409, 'member_without_account')],
   ['transfer or delete', new ApiError(409, 'owns_projects')],
+  ['Too many e-mails', new ApiError(409, 'notice_limit_reached')],
+  ['This item was deleted', new ApiError(404, 'record_not_found')],
   ['could not handle the request', new ApiError(502, undefined)],
 ])('says "%s" for %p', (expectedText, error) => {
   expect(i18n.t(getErrorMessageKey(error), { lng: 'en' })).toContain(expectedText);

@@ -4,9 +4,11 @@ import type { ApiClient } from '@/services/api/apiClient';
 import { ApiError } from '@/services/api/errors';
 import type { Contractor } from '@/types/records';
 
+import { serializeChange } from './pushChanges';
+
 export type LinkRecoveryApi = Pick<ApiClient, 'pushChanges' | 'changeContractorLink'>;
 
-/** The server issues an active link with a contractor, and a reminder would then mail it. */
+/** Left to the queue, a lost contractor would keep the active link that the server issues with it. */
 async function recreateContractor(
   api: LinkRecoveryApi,
   { id, projectId }: Contractor,
@@ -16,7 +18,7 @@ async function recreateContractor(
     [projectId, id].includes(record.id),
   );
   const changes = buildRecoveryChanges({ ...context, storedRecords });
-  await api.pushChanges(changes.map(({ optimisticRecord: _record, ...change }) => change));
+  await api.pushChanges(changes.map(serializeChange));
 }
 
 async function repeatLinkAction(

@@ -1,5 +1,6 @@
 import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { Keyboard } from 'react-native';
 
 import { getTextFieldProps } from '@/components/common/forms';
 import { SectionHeader } from '@/components/common/SectionHeader';
@@ -60,6 +61,7 @@ export function ContractorFormPage({
   }
 
   const [openSending] = useAsyncAction(async () => {
+    Keyboard.dismiss();
     // The server mails the saved address, in the saved language.
     if (form.dirty && !(await saveOpenForm(form))) {
       return showToast('error', t('common.validation.summary'));

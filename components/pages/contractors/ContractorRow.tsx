@@ -8,7 +8,7 @@ import { Touchable } from '@/components/common/Touchable';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
-import { SPACING } from '@/constants/theme';
+import { SIZES, SPACING } from '@/constants/theme';
 import { getLinkStatus } from '@/domain/contractorLinks';
 import type { NoticeSummary } from '@/domain/defectNotices';
 import { type DefectCounts, getProgress } from '@/domain/defects';
@@ -39,65 +39,68 @@ export function ContractorRow({
   const { id: contractorId, projectId, company, additionalCfcCodes } = contractor;
 
   return (
-    <View style={styles.row}>
+    <View>
       <Touchable
         onPress={() => navigation.navigate('ContractorForm', { projectId, contractorId })}
         style={styles.summary}
       >
-        <CfcCodeTile code={contractor.cfcCode} />
-        <View style={styles.texts}>
-          <Text variant="heading" numberOfLines={2}>
-            {company}
-          </Text>
-          {additionalCfcCodes.length > 0 && (
-            <Text variant="caption" color="primary" numberOfLines={1}>
-              {t('contractors.additionalCodes', { codes: additionalCfcCodes.join(', ') })}
+        <View style={styles.details}>
+          <CfcCodeTile code={contractor.cfcCode} />
+          <View style={styles.texts}>
+            <Text variant="heading" numberOfLines={2}>
+              {company}
             </Text>
-          )}
-          <View style={styles.counts}>
-            <Text variant="caption" color="secondaryText">
-              {joinParts([
-                contractor.language.toUpperCase(),
-                t(`defects.counts.${getProgress(counts)}`, { count: counts.openCount }),
-              ])}
-            </Text>
-            {counts.fixReportedCount > 0 && (
-              <Text variant="captionMedium" color="warningText">
-                {t('defects.counts.toCheck', { count: counts.fixReportedCount })}
+            {additionalCfcCodes.length > 0 && (
+              <Text variant="caption" color="primary" numberOfLines={1}>
+                {t('contractors.additionalCodes', { codes: additionalCfcCodes.join(', ') })}
               </Text>
             )}
-            {counts.overdueCount > 0 && (
-              <Text variant="captionMedium" color="error">
-                {t('defects.counts.overdue', { count: counts.overdueCount })}
+            <View style={styles.counts}>
+              <Text variant="caption" color="secondaryText">
+                {joinParts([
+                  contractor.language.toUpperCase(),
+                  t(`defects.counts.${getProgress(counts)}`, { count: counts.openCount }),
+                ])}
               </Text>
-            )}
+              {counts.fixReportedCount > 0 && (
+                <Text variant="captionMedium" color="warningText">
+                  {t('defects.counts.toCheck', { count: counts.fixReportedCount })}
+                </Text>
+              )}
+              {counts.overdueCount > 0 && (
+                <Text variant="captionMedium" color="error">
+                  {t('defects.counts.overdue', { count: counts.overdueCount })}
+                </Text>
+              )}
+            </View>
+            <DefectProgressBar counts={counts} />
           </View>
-          <DefectProgressBar counts={counts} />
-          {noticeSummary && <LinkStatusList summary={noticeSummary} isCompact />}
         </View>
+        {noticeSummary && <LinkStatusList summary={noticeSummary} isCompact />}
       </Touchable>
       {getLinkStatus(contractor) === 'active' && !isReadOnly && (
-        <IconButton
-          icon="share"
-          color="link"
-          label={t('contractors.link.shareWith', { company })}
-          onPress={shareLink}
-        />
+        <View style={styles.shareButton}>
+          <IconButton
+            icon="share"
+            color="link"
+            label={t('contractors.link.shareWith', { company })}
+            onPress={shareLink}
+          />
+        </View>
       )}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', marginRight: -SPACING.sm },
-  summary: {
-    flex: 1,
+  summary: { gap: SPACING.sm, paddingVertical: SPACING.md },
+  details: {
     flexDirection: 'row',
     alignItems: 'flex-start',
     gap: SPACING.md,
-    paddingVertical: SPACING.md,
-    paddingRight: SPACING.sm,
+    paddingRight: SIZES.touchTarget,
   },
+  shareButton: { position: 'absolute', top: SPACING.sm, right: -SPACING.sm },
   texts: { flex: 1 },
   counts: {
     flexDirection: 'row',

@@ -64,7 +64,7 @@ it('shares the link in the language of the contractor', async () => {
 });
 
 it('disables sharing until the server has issued the link', async () => {
-  await openContractorForm({ linkActive: false });
+  await openContractorForm({ rowVersion: 0, linkActive: false });
 
   expect(screen.getByRole('button', { name: 'Partager le lien' })).toBeDisabled();
 });

@@ -4,20 +4,15 @@ import type { Contractor } from '@/types/records';
 
 import { selectProjectTables } from '../selectors';
 import type { AppThunk } from '../store';
+import { registerForNotifications } from './notifications';
 import { syncRecords } from './records';
-
-/** Once a link is out, fixes can arrive, which is when the prompt makes sense. Never rejects. */
-export function requestFixNotificationPermission(): AppThunk {
-  return async (_dispatch, _getState, { adapters }) => {
-    await Promise.allSettled([adapters.notificationPresenter.requestPermission()]);
-  };
-}
 
 export function shareContractorLink({ projectId, language, linkToken }: Contractor): AppThunk {
   return async (dispatch, getState, { adapters, apiUrl }) => {
     const project = selectProjectTables(getState(), projectId).project[projectId];
     const url = `${apiUrl}/c/${linkToken}`;
-    await dispatch(requestFixNotificationPermission());
+    // From now on fixes can arrive, which is when the permission prompt makes sense to the user.
+    await dispatch(registerForNotifications());
     await adapters.sharing.shareText(
       i18n.t('contractors.link.message', { lng: language, project: project?.name ?? '', url }),
     );

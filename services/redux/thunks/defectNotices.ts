@@ -2,7 +2,7 @@ import type { Schemas } from '@/types/api';
 
 import { selectMissingChangeCount } from '../noticeSelectors';
 import type { AppThunk } from '../store';
-import { requestFixNotificationPermission } from './contractors';
+import { registerForNotifications } from './notifications';
 import { syncRecords } from './records';
 
 /** The push before a notice was refused in part, so the mail would differ from its preview. */
@@ -19,9 +19,9 @@ export function sendDefectNotices(
 ): AppThunk<Promise<Schemas['SendNoticesResponse']>> {
   return async (dispatch, getState, services) => {
     const { api, replica, syncEngine } = services.getWorkspace();
-    const announcedCount = selectMissingChangeCount(getState(), projectId);
+    const previousRefusalCount = selectMissingChangeCount(getState(), projectId);
     await dispatch(syncRecords());
-    if (selectMissingChangeCount(getState(), projectId) > announcedCount) {
+    if (selectMissingChangeCount(getState(), projectId) > previousRefusalCount) {
       throw new RefusedChangesError(projectId);
     }
 
@@ -32,7 +32,8 @@ export function sendDefectNotices(
     await replica.saveConfirmedRecords(
       response.notices.map((record) => ({ entity: 'defect_notice', record })),
     );
-    void dispatch(requestFixNotificationPermission());
+    // Not awaited, so that the outcome shows behind the permission prompt.
+    void dispatch(registerForNotifications());
     return response;
   };
 }

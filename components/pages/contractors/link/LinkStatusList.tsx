@@ -40,13 +40,7 @@ export function LinkStatusList({ summary, isCompact = false }: LinkStatusListPro
 
 const styles = StyleSheet.create({
   list: { gap: SPACING.sm },
-  compactList: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    columnGap: SPACING.sm,
-    rowGap: 2,
-    marginTop: SPACING.sm,
-  },
+  compactList: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACING.md, rowGap: 2 },
   item: { maxWidth: '100%', flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
   compactItem: { gap: SPACING.xs },
   text: { flexShrink: 1 },

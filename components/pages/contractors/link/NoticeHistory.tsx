@@ -38,7 +38,10 @@ export function NoticeHistory({ notices }: { notices: DefectNotice[] }): ReactEl
           t(`contractorLinks.notice.kinds.${notice.kind}`),
           t('contractors.form.defects', { count: notice.defects.length }),
         ])}
-        subtitle={joinParts([status, formatNoticeTime(notice)])}
+        subtitle={[
+          joinParts([status, formatNoticeTime(notice)]),
+          joinParts([notice.recipient, notice.senderName]),
+        ].join('\n')}
         onPress={() => openNotice(notice)}
       />
     );

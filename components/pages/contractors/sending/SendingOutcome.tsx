@@ -10,8 +10,8 @@ import { useProjectTables } from '@/services/redux/hooks';
 import type { Schemas } from '@/types/api';
 import { joinParts } from '@/utils/text';
 
-import { NOTICE_STYLES } from '../link/noticeStyles';
 import { ExclusionList } from './ExclusionList';
+import { NOTICE_STYLES } from '../link/noticeStyles';
 
 interface SendingOutcomeProps {
   projectId: string;

@@ -1,6 +1,7 @@
 """Crops and whole floors, rendered on first request and cached in the object store."""
 
 import asyncio
+import atexit
 from dataclasses import dataclass
 from functools import partial
 from uuid import UUID
@@ -24,6 +25,8 @@ from aplomb.files.service import find_project_file
 from aplomb.plans.models import Plan
 
 render_queue = PlanRenderQueue()
+# pypdfium2 unloads PDFium at exit, and no page may be open by then.
+atexit.register(render_queue.close)
 tasks_by_object_name: dict[str, asyncio.Task[bytes]] = {}
 
 

@@ -30,7 +30,8 @@ class PlanRenderQueue:
         self._idle_timeout_seconds = idle_timeout_seconds
         self._condition = Condition()
         self._batches: dict[str, RenderBatch] = {}
-        self._is_thread_running = False
+        self._thread: Thread | None = None
+        self._is_closed = False
 
     def submit_job(
         self, pdf_name: str, read_pdf: Callable[[], bytes], render: RenderFunction
@@ -43,10 +44,19 @@ class PlanRenderQueue:
             batch = self._batches.setdefault(pdf_name, RenderBatch(pdf_name, read_pdf))
             batch.jobs[future] = render
             self._condition.notify()
-            if not self._is_thread_running:
-                Thread(target=self._run_batches, name="plan-renderer", daemon=True).start()
-                self._is_thread_running = True
+            if self._thread is None:
+                self._thread = Thread(target=self._run_batches, name="plan-renderer", daemon=True)
+                self._thread.start()
         return future
+
+    def close(self) -> None:
+        """Finish the queued jobs, then close the open page without waiting for the idle timeout."""
+        with self._condition:
+            self._is_closed = True
+            self._condition.notify()
+            thread = self._thread
+        if thread:
+            thread.join()
 
     def _run_batches(self) -> None:
         open_pdf_name = None
@@ -65,11 +75,14 @@ class PlanRenderQueue:
                     _run_jobs(batch, page)
 
     def _take_oldest_batch(self) -> RenderBatch | None:
-        """Return None after the idle timeout, which ends the thread."""
+        """Return None after the idle timeout or `close`, which ends the thread."""
         with self._condition:
-            if self._condition.wait_for(lambda: self._batches, self._idle_timeout_seconds):
+            self._condition.wait_for(
+                lambda: self._batches or self._is_closed, self._idle_timeout_seconds
+            )
+            if self._batches:
                 return self._batches.pop(next(iter(self._batches)))
-            self._is_thread_running = False
+            self._thread = None
             return None
 
 

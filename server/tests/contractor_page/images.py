@@ -2,7 +2,7 @@
 
 from io import BytesIO
 
-from PIL import Image
+from PIL import Image, ImageChops, ImageStat
 
 A0_SIZE = (3370, 2384)
 A3_SIZE = (1191, 842)
@@ -24,7 +24,30 @@ def find_dark_box(image):
     return image.convert("L").point(lambda level: 255 * (level < 128)).getbbox()
 
 
-def build_plan(page_size=A0_SIZE, x=0.5, y=0.5, is_layer_hidden=False):
+def measure_difference(image, other_image):
+    """Return the mean difference of the grey levels, from 0 to 255."""
+    difference = ImageChops.difference(image.convert("L"), other_image.convert("L"))
+    return ImageStat.Stat(difference).mean[0]
+
+
+def get_floor_image(link, defect):
+    return link.client.get(f"{link.path}/floor-images/{defect['planId']}")
+
+
+def find_image_url(page, path_segment):
+    return page.select_one(f"img[src*='/{path_segment}/']")["src"]
+
+
+def store_fix_photo(link, photo, size="full"):
+    return decode_image(link.get_photo(link.submit_photo(photo), size))
+
+
+def overwrite_cached_image(object_store, content):
+    [object_name] = [name for name in object_store.objects if "/image-cache/" in name]
+    object_store.put_object(object_name, content, "image/png")
+
+
+def build_plan(page_size=A0_SIZE, x=0.5, y=0.5, is_layer_hidden=False, page_entries=""):
     """Return a PDF that is blank but for a black square, centred on `x`, `y`, on a layer."""
     width, height = page_size
     side = SQUARE_SIDE_POINTS
@@ -34,7 +57,7 @@ def build_plan(page_size=A0_SIZE, x=0.5, y=0.5, is_layer_hidden=False):
     return assemble_pdf(
         f"<</Type/Catalog/Pages 2 0 R/OCProperties<</OCGs[5 0 R]/D<</{layer_state}[5 0 R]>>>>>>",
         "<</Type/Pages/Kids[3 0 R]/Count 1>>",
-        f"<</Type/Page/Parent 2 0 R/MediaBox[0 0 {width} {height}]/Contents 4 0 R"
+        f"<</Type/Page/Parent 2 0 R/MediaBox[0 0 {width} {height}]/Contents 4 0 R{page_entries}"
         "/Resources<</Properties<</Layer 5 0 R>>>>>>",
         f"<</Length {len(content)}>>\nstream\n{content}\nendstream",
         "<</Type/OCG/Name(Layer)>>",

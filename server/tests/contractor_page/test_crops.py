@@ -10,6 +10,8 @@ from tests.contractor_page.images import (
     build_plan,
     decode_image,
     find_dark_box,
+    find_image_url,
+    overwrite_cached_image,
 )
 from tests.file_factories import build_jpeg
 
@@ -40,6 +42,18 @@ def test_crop_is_centred_on_the_page_origin(link):
     defect = link.create_defect_on_plan(build_plan(x=0, y=0), x=0, y=0)
 
     assert find_square(link, defect) == pytest.approx((400, 320, 420, 340), abs=2)
+
+
+@pytest.mark.parametrize(
+    ("rotation", "x", "y"), [(0, 0.25, 0.6), (90, 0.4, 0.25), (180, 0.75, 0.4), (270, 0.6, 0.75)]
+)
+def test_crop_is_centred_on_a_rotated_page_with_an_offset_crop_box(link, rotation, x, y):
+    page_entries = f"/CropBox[600 600 2200 1600]/Rotate {rotation}"
+    pdf = build_plan((2500, 2000), x=0.4, y=0.5, page_entries=page_entries)
+
+    defect = link.create_defect_on_plan(pdf, x, y)
+
+    assert find_square(link, defect) == pytest.approx(CENTERED_SQUARE_BOX, abs=2)
 
 
 @pytest.mark.parametrize("page_size", [A0_SIZE, A3_SIZE])
@@ -79,8 +93,7 @@ def test_crop_uses_the_revision_on_which_the_defect_was_placed(link, project):
 def test_second_request_reads_the_crop_from_the_object_store(link, adapters):
     defect = link.create_defect_on_plan(build_plan())
     link.get_crop(defect)
-    [object_name] = [name for name in adapters.object_store.objects if "/crops/" in name]
-    adapters.object_store.put_object(object_name, b"cached", "image/jpeg")
+    overwrite_cached_image(adapters.object_store, b"cached")
 
     assert link.get_crop(defect).content == b"cached"
 
@@ -88,12 +101,12 @@ def test_second_request_reads_the_crop_from_the_object_store(link, adapters):
 def test_moved_defect_gets_a_new_crop_at_a_new_address(link, project):
     defect = link.create_defect_on_plan(build_plan())
     link.get_crop(defect)
-    previous_address = link.get_page().article.img["src"]
+    previous_address = find_image_url(link.get_page(), "crops")
 
     project.push_update("defect", defect["id"], planId=defect["planId"], x=0.1, y=0.1)
 
     assert find_square(link, defect) is None
-    assert link.get_page().article.img["src"] != previous_address
+    assert find_image_url(link.get_page(), "crops") != previous_address
 
 
 def test_concurrent_requests_each_get_their_own_crop(link):

@@ -1,42 +1,26 @@
 from random import Random
 
 import pytest
-from PIL import ExifTags, Image
+from PIL import Image
 
-from tests.contractor_page.images import decode_image, encode_image, find_dark_box
-
-# How a camera stores an upright scene under each EXIF orientation other than 1.
-TRANSPOSITIONS_BY_ORIENTATION = {
-    2: Image.Transpose.FLIP_LEFT_RIGHT,
-    3: Image.Transpose.ROTATE_180,
-    4: Image.Transpose.FLIP_TOP_BOTTOM,
-    5: Image.Transpose.TRANSPOSE,
-    6: Image.Transpose.ROTATE_90,
-    7: Image.Transpose.TRANSVERSE,
-    8: Image.Transpose.ROTATE_270,
-}
-
-
-def store_photo(link, photo, size="full"):
-    return decode_image(link.get_photo(link.submit_photo(photo), size))
-
-
-@pytest.mark.parametrize(
-    ("image_format", "orientation"),
-    [("JPEG", orientation) for orientation in TRANSPOSITIONS_BY_ORIENTATION]
-    + [("HEIF", 6), ("PNG", 6), ("WEBP", 6)],
+from aplomb.contractor_page.photo_decoding import ACCEPTED_FORMATS
+from tests.contractor_page.camera_photos import (
+    TRANSPOSITIONS_BY_ORIENTATION,
+    assert_upright_scene,
+    build_exif,
+    build_scene,
 )
-def test_photo_is_stored_as_upright_jpeg(link, image_format, orientation):
-    scene = Image.new("RGB", (128, 64), "white")
-    scene.paste("black", (0, 0, 32, 16))
-    exif = Image.Exif()
-    exif[ExifTags.Base.Orientation] = orientation
-    sensor_image = scene.transpose(TRANSPOSITIONS_BY_ORIENTATION[orientation])
+from tests.contractor_page.images import decode_image, encode_image, store_fix_photo
 
-    image = store_photo(link, encode_image(sensor_image, image_format, exif=exif.tobytes()))
 
-    assert (image.format, image.size) == ("JPEG", (128, 64))
-    assert find_dark_box(image) == (0, 0, 32, 16)
+@pytest.mark.parametrize("image_format", ACCEPTED_FORMATS)
+def test_photo_is_stored_as_upright_jpeg(link, image_format):
+    sensor_image = build_scene().transpose(TRANSPOSITIONS_BY_ORIENTATION[6])
+
+    image = store_fix_photo(link, encode_image(sensor_image, image_format, exif=build_exif(6)))
+
+    assert image.format == "JPEG"
+    assert_upright_scene(image)
 
 
 @pytest.mark.parametrize(
@@ -45,7 +29,7 @@ def test_photo_is_stored_as_upright_jpeg(link, image_format, orientation):
 def test_large_photo_is_scaled_down(link, size, expected_dimensions):
     photo = encode_image(Image.new("RGB", (4000, 3000)), "JPEG")
 
-    assert store_photo(link, photo, size).size == expected_dimensions
+    assert store_fix_photo(link, photo, size).size == expected_dimensions
 
 
 def test_photo_that_compresses_badly_is_stored_within_2_mb(link):
@@ -56,17 +40,19 @@ def test_photo_that_compresses_badly_is_stored_within_2_mb(link):
     assert len(link.get_photo(photo_id).raise_for_status().content) <= 2_000_000
 
 
-def test_photo_is_stored_without_metadata(link):
-    exif = Image.Exif()
-    exif[ExifTags.IFD.GPSInfo] = {ExifTags.GPS.GPSLatitudeRef: "N"}
-    photo = encode_image(Image.new("RGB", (64, 48)), "JPEG", exif=exif, comment="a", xmp=b"<a/>")
+@pytest.mark.parametrize("size", ["full", "thumbnail"])
+def test_photo_is_stored_without_metadata(link, size):
+    metadata = {"exif": build_exif(1), "comment": "a", "xmp": b"<a/>", "icc_profile": b"profile"}
 
-    image = store_photo(link, photo)
+    image = store_fix_photo(link, encode_image(build_scene(), "JPEG", **metadata), size)
 
-    assert image.info.keys().isdisjoint({"exif", "comment", "xmp"})
+    assert [marker for marker, _ in image.applist] == ["APP0"]
 
 
-def test_transparent_area_becomes_white(link):
-    photo = encode_image(Image.new("RGBA", (64, 48), (0, 0, 0, 0)), "PNG")
+def test_motion_photo_is_stored_without_its_video(link):
+    video = b"\0\0\0\x18ftypmp42" + Random(0).randbytes(100_000)
 
-    assert store_photo(link, photo).getpixel((0, 0)) == (255, 255, 255)
+    response = link.get_photo(link.submit_photo(encode_image(build_scene(), "JPEG") + video))
+
+    assert_upright_scene(decode_image(response))
+    assert b"ftyp" not in response.content

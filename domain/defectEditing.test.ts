@@ -67,6 +67,15 @@ describe('buildDefectEdit', () => {
     expect(buildPayloads({ priority: 'high' })).toEqual([{ priority: 'high' }]);
   });
 
+  it('repeats the status with a new due date of a closed defect', () => {
+    const { defect, buildPayloads } = openEdit();
+    defect.status = 'compliant';
+
+    expect(buildPayloads({ dueDate: '2027-03-01' })).toEqual([
+      { dueDate: '2027-03-01', status: 'compliant' },
+    ]);
+  });
+
   it('sends an edited title together with its cleared translations', () => {
     const fields = { title: 'Riss <b>gross</b>', translations: null };
 

@@ -7,7 +7,7 @@ import { buildChange, buildDeletion, buildUpdate } from './changes';
 import { isTradeContractor } from './contractorProposal';
 import { type DefectContext, type DefectDraft, resolveRoom } from './defectCreation';
 import type { LocationDraft } from './defectLocation';
-import { getPosition } from './defects';
+import { getPosition, isOpen } from './defects';
 import { getDefectTitle } from './labels';
 import { buildPhotoCreations, type DraftPhoto } from './photos';
 import { findRecord } from './projectTables';
@@ -123,8 +123,11 @@ export function buildDefectEdit(
   const edit = { initialValues: trimValues(untrimmedEdit.initialValues), values };
   const { roomId, changes: roomChanges } = resolveRoom(context, values.roomId, language);
   const changedNames = INDEPENDENT_FIELDS.filter((name) => hasChanged(edit, name));
+  const isAssignmentChanged = hasChanged(edit, 'contractorId') || hasChanged(edit, 'dueDate');
   const defectChange = buildChange('defect', defect, 'upsert', {
     ...Object.fromEntries(changedNames.map((name) => [name, values[name]])),
+    // Without the status, the server takes this for an edit that was made before the closure.
+    ...(isAssignmentChanged && !isOpen(defect) && { status: 'compliant' }),
     ...(hasTitleChanged(edit) && { title: values.title, translations: values.translations }),
     ...(hasChanged(edit, 'roomId') && { roomId }),
     ...(hasChanged(edit, 'position') && (values.position ?? NO_POSITION)),

@@ -54,6 +54,18 @@ describe('events', () => {
     expect(getHistory()[0]).toMatchObject({ kind: status, note: 'Vu' });
   });
 
+  it.each(['accepted_as_is', 'duplicate'])('identifies a closure as %s', (reason) => {
+    addEvent({ status: ['open', 'compliant'], closureReason: [null, reason] });
+
+    expect(getHistory()[0]).toMatchObject({ kind: reason });
+  });
+
+  it('identifies a closure that lost against an earlier one', () => {
+    addEvent({ closureReason: ['duplicate', 'fixed'] }, { kind: 'reinspection_superseded' });
+
+    expect(getHistory()[0]).toMatchObject({ kind: 'closure_superseded' });
+  });
+
   it('identifies a result that repeats the status', () => {
     addEvent({ status: ['open', 'noncompliant'] });
     addEvent({ reinspectionNote: ['', 'Toujours visible'] });
@@ -88,6 +100,16 @@ describe('events', () => {
 });
 
 describe('queued changes', () => {
+  it('lists a reply to a dispute with its text', () => {
+    const fields = { disputeReply: 'Voir le contrat', answeredDisputeId: 'dispute-id' };
+
+    expect(getHistory(buildUpdate('defect', defect, fields))[0]).toMatchObject({
+      kind: 'dispute_answered',
+      note: 'Voir le contrat',
+      queueStatus: 'pending',
+    });
+  });
+
   function buildPhotoCreation(takenAt: string): RecordChange {
     const photo = factory.createRecord('photo', { takenAt });
     return { ...buildChange('photo', photo, 'upsert', {}), optimisticRecord: photo };

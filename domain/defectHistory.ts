@@ -4,10 +4,13 @@ import type { Defect, RecordOf } from '@/types/records';
 export type DefectEvent = RecordOf<'defect_event'>;
 export type FieldChange = Schemas['FieldChange'];
 
+/** The kinds that an event takes from the re-inspection result in its changes. */
+type ResultKind =
+  'compliant' | 'noncompliant' | 'accepted_as_is' | 'duplicate' | 'closure_superseded';
+
 export interface HistoryEntry {
   id: string;
-  /** `compliant` and `noncompliant` are the updates that hold a re-inspection result. */
-  kind: DefectEvent['kind'] | 'compliant' | 'noncompliant';
+  kind: DefectEvent['kind'] | ResultKind;
   actorName: string;
   /** `null` for a queued edit, since the server sets its time. */
   occurredAt: string | null;
@@ -25,13 +28,21 @@ export function findFieldChange({ changes }: HistoryEntry, field: string): Field
   return changes.find((change) => change.field === field);
 }
 
+function getClosureKind(entry: HistoryEntry): ResultKind {
+  const reason = findFieldChange(entry, 'closureReason')?.newValue;
+  return reason === 'accepted_as_is' || reason === 'duplicate' ? reason : 'compliant';
+}
+
 /** An event omits a status or a note that repeats the previous one, so both are carried along. */
 function identifyReinspections(entries: HistoryEntry[]): HistoryEntry[] {
   let isCompliant = false;
   let note = '';
   return entries.map((entry) => {
-    if (entry.kind !== 'updated') return entry;
     const status = findFieldChange(entry, 'status')?.newValue;
+    if (entry.kind === 'reinspection_superseded' && !status) {
+      return { ...entry, kind: 'closure_superseded' };
+    }
+    if (entry.kind !== 'updated') return entry;
     isCompliant ||= status === 'compliant';
     note = String(findFieldChange(entry, 'reinspectionNote')?.newValue ?? note);
 
@@ -40,7 +51,7 @@ function identifyReinspections(entries: HistoryEntry[]): HistoryEntry[] {
       status === 'noncompliant' ||
       entry.changes.some(({ field }) => REINSPECTION_FIELDS.includes(field));
     if (!isReinspection) return entry;
-    return { ...entry, kind: isCompliant ? 'compliant' : 'noncompliant', note };
+    return { ...entry, kind: isCompliant ? getClosureKind(entry) : 'noncompliant', note };
   });
 }
 

@@ -38,7 +38,7 @@ export function listQueuedEntries(
   let values: FieldValues = findStoredRecord('defect', defect.id) ?? defect;
 
   function addEntry(
-    { changeId, errorCode }: PendingChange,
+    { changeId, errorCode, payload }: PendingChange,
     kind: HistoryEntry['kind'],
     changes: FieldChange[] = [],
   ): void {
@@ -49,7 +49,7 @@ export function listQueuedEntries(
       actorName,
       occurredAt: null,
       changes,
-      note: '',
+      note: String(payload.disputeReply ?? ''),
       queueStatus,
     });
   }
@@ -61,6 +61,7 @@ export function listQueuedEntries(
 
     if (change.optimisticRecord) addEntry(change, 'created');
     else if (change.op === 'delete') addEntry(change, 'deleted');
+    else if (change.payload.disputeReply) addEntry(change, 'dispute_answered');
     else addEntry(change, 'updated', listFieldChanges(values, change.payload));
     values = { ...values, ...change.payload };
   }

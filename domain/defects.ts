@@ -38,11 +38,6 @@ export function hasOpenDispute(defect: Defect): boolean {
   return defect.isDisputed && isOpen(defect);
 }
 
-/** Returns what the server also changes when `defect` gets another contractor, or none. */
-export function getReassignmentFields({ status }: Defect): Pick<Defect, 'status' | 'isDisputed'> {
-  return { status: status === 'fix_reported' ? 'open' : status, isDisputed: false };
-}
-
 export function countDefects(defects: Defect[]): DefectCounts {
   const today = formatIsoDate(new Date());
   const openDefects = defects.filter(isOpen);

@@ -1,12 +1,16 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
 import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { useSheet } from '@/components/common/useSheet';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
+import { ReplySheet } from '@/components/pages/disputes/ReplySheet';
+import { useDisputeReply } from '@/components/pages/disputes/useDisputeReply';
 import { MissingProjectScreen } from '@/components/pages/projects/MissingProjectScreen';
+import { listOpenDisputes } from '@/domain/disputes';
 import { useIsReadOnly } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
@@ -25,6 +29,7 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
   const isSelectable = !useIsReadOnly(projectId);
   const list = useDefectList(params);
   const selection = useDefectSelection(list, isSelectable);
+  const reply = useDisputeReply(projectId, selection.endSelection);
   const [shareSheet, openShareSheet] = useSheet();
   useCloseOnBack(selection.isActive, selection.endSelection);
 
@@ -64,16 +69,31 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
     </Header>
   );
 
+  function openReplySheet(): void {
+    reply.openSheet(listOpenDisputes(list.disputeIndex, selection.selectedDefects));
+  }
+
+  const canSettleDisputes = list.hasDisputeFilter && isSelectable && shownCount > 0;
+  const footer = selection.isActive ? (
+    <SelectionToolbar
+      projectId={projectId}
+      selection={selection}
+      shownCount={shownCount}
+      onMaintain={list.hasDisputeFilter ? openReplySheet : undefined}
+    />
+  ) : (
+    canSettleDisputes && (
+      <Button
+        icon="multiselect"
+        label={t('disputes.settleMany')}
+        isExpanded
+        onPress={selection.startSelection}
+      />
+    )
+  );
+
   return (
-    <Screen
-      header={header}
-      footer={
-        selection.isActive && (
-          <SelectionToolbar projectId={projectId} selection={selection} shownCount={shownCount} />
-        )
-      }
-      hasBottomInset={shownCount === 0}
-    >
+    <Screen header={header} footer={footer} hasBottomInset={shownCount === 0}>
       {totalCount === 0 ? (
         <NoDefectState projectId={projectId} />
       ) : (
@@ -83,10 +103,16 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
           {shownCount === 0 ? (
             <NoMatchState list={list} />
           ) : (
-            <DefectRows list={list} selection={selection} isSelectable={isSelectable} />
+            <DefectRows
+              list={list}
+              selection={selection}
+              isSelectable={isSelectable}
+              hasBottomInset={!footer}
+            />
           )}
         </>
       )}
+      <ReplySheet reply={reply} />
       <ShareSheet {...shareSheet} project={project} list={list} />
     </Screen>
   );

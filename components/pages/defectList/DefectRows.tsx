@@ -7,6 +7,7 @@ import { useAdapters } from '@/components/common/adaptersContext';
 import { DividedSegment } from '@/components/common/DividedSegment';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectSummary } from '@/components/pages/defects/DefectRow';
+import { DisputeNote } from '@/components/pages/disputes/DisputeNote';
 import { COLORS, SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
 
@@ -24,10 +25,17 @@ interface DefectRowsProps {
   list: DefectListState;
   selection: DefectSelection;
   isSelectable: boolean;
+  /** Set when no footer clears the home indicator. */
+  hasBottomInset: boolean;
 }
 
-export function DefectRows({ list, selection, isSelectable }: DefectRowsProps): ReactElement {
-  const { shownDefects, query, filter, sortKey } = list;
+export function DefectRows({
+  list,
+  selection,
+  isSelectable,
+  hasBottomInset,
+}: DefectRowsProps): ReactElement {
+  const { shownDefects, query, filter, sortKey, hasDisputeFilter, disputeIndex } = list;
   const insets = useSafeAreaInsets();
   const listRef = useRef<FlashListRef<DefectDetails>>(null);
   const criteriaKey = JSON.stringify([query, filter, sortKey]);
@@ -44,6 +52,7 @@ export function DefectRows({ list, selection, isSelectable }: DefectRowsProps): 
       renderItem={({ item, index }) => (
         <Row
           details={item}
+          disputeNote={hasDisputeFilter ? disputeIndex.get(item.defect.id)?.note : undefined}
           isFirst={index === 0}
           isLast={index === shownDefects.length - 1}
           isSelected={selection.checkedIds?.has(item.defect.id)}
@@ -54,7 +63,7 @@ export function DefectRows({ list, selection, isSelectable }: DefectRowsProps): 
       keyboardShouldPersistTaps="handled"
       onScrollBeginDrag={() => Keyboard.dismiss()}
       contentContainerStyle={{
-        paddingBottom: SPACING.lg + (selection.isActive ? 0 : insets.bottom),
+        paddingBottom: SPACING.lg + (hasBottomInset ? insets.bottom : 0),
       }}
     />
   );
@@ -62,6 +71,7 @@ export function DefectRows({ list, selection, isSelectable }: DefectRowsProps): 
 
 interface RowProps {
   details: DefectDetails;
+  disputeNote: string | undefined;
   isFirst: boolean;
   isLast: boolean;
   /** `undefined` outside the selection mode. */
@@ -71,6 +81,7 @@ interface RowProps {
 
 const Row = memo(function Row({
   details,
+  disputeNote,
   isFirst,
   isLast,
   isSelected,
@@ -104,6 +115,7 @@ const Row = memo(function Row({
         details={details}
         showsLocation
         isSelected={isSelected}
+        footer={disputeNote ? <DisputeNote text={disputeNote} /> : null}
         onPress={handlePress}
         onLongPress={onToggle && handleLongPress}
       />

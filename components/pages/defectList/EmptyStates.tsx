@@ -8,6 +8,7 @@ import { EmptyState } from '@/components/common/EmptyState';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { EMPTY_DEFECT_FILTER } from '@/domain/defectFilters';
+import { hasOpenDispute } from '@/domain/defects';
 import { useIsReadOnly } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 
@@ -36,6 +37,9 @@ export function NoDefectState({ projectId }: ProjectParams): ReactElement {
 
 export function NoMatchState({ list }: { list: DefectListState }): ReactElement {
   const { t } = useTranslation();
+  const areDisputesSettled =
+    list.hasDisputeFilter && !Object.values(list.tables.defect).some(hasOpenDispute);
+  const keyPrefix = areDisputesSettled ? 'disputes.empty' : 'defectList.noMatch';
 
   function clearCriteria(): void {
     list.setQuery('');
@@ -45,9 +49,9 @@ export function NoMatchState({ list }: { list: DefectListState }): ReactElement 
   return (
     <KeyboardAvoidingView behavior="padding" automaticOffset style={styles.fill}>
       <EmptyState
-        illustration="search"
-        title={t('defectList.noMatch.title')}
-        message={t('defectList.noMatch.message')}
+        illustration={areDisputesSettled ? 'checklist' : 'search'}
+        title={t(`${keyPrefix}.title`)}
+        message={t(`${keyPrefix}.message`)}
       >
         <Button label={t('defectList.noMatch.action')} onPress={clearCriteria} />
       </EmptyState>

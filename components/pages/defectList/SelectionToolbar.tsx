@@ -19,6 +19,8 @@ interface SelectionToolbarProps {
   projectId: string;
   selection: DefectSelection;
   shownCount: number;
+  /** Set for a list of disputes, whose toolbar settles them. */
+  onMaintain?(): void;
 }
 
 /** "Select all" and the bulk edits, each of which asks for a value and then for a confirmation. */
@@ -26,6 +28,7 @@ export function SelectionToolbar({
   projectId,
   selection,
   shownCount,
+  onMaintain,
 }: SelectionToolbarProps): ReactElement {
   const { selectedDefects } = selection;
   const { t } = useTranslation();
@@ -35,6 +38,7 @@ export function SelectionToolbar({
   const [prioritySheet, openPrioritySheet] = useSheet();
   const [confirmationSheet, openConfirmationSheet] = useSheet();
   const [edit, setEdit] = useState<BulkEdit>();
+  const isEmpty = selectedDefects.length === 0;
   const areAllSelected = shownCount > 0 && selectedDefects.length === shownCount;
 
   function requestEdit(nextEdit: BulkEdit): void {
@@ -58,7 +62,7 @@ export function SelectionToolbar({
         icon={icon}
         label={t(`defectList.bulkEdit.fields.${field}`)}
         accessibilityLabel={t(`defectList.bulkEdit.titles.${field}`)}
-        isDisabled={selectedDefects.length === 0}
+        isDisabled={isEmpty}
         onPress={onPress}
       />
     );
@@ -76,9 +80,29 @@ export function SelectionToolbar({
         isDisabled={shownCount === 0}
         onPress={areAllSelected ? selection.startSelection : selection.selectAll}
       />
-      {renderEditButton('contractorId', 'people', openContractorSheet)}
-      {renderEditButton('dueDate', 'calendar', openDueDateSheet)}
-      {renderEditButton('priority', 'flag', openPrioritySheet)}
+      {onMaintain ? (
+        <>
+          {renderEditButton('dueDate', 'calendar', openDueDateSheet)}
+          <ToolbarButton
+            icon="people"
+            label={t('disputes.reassign')}
+            isDisabled={isEmpty}
+            onPress={openContractorSheet}
+          />
+          <ToolbarButton
+            icon="arrowReply"
+            label={t('disputes.maintain')}
+            isDisabled={isEmpty}
+            onPress={onMaintain}
+          />
+        </>
+      ) : (
+        <>
+          {renderEditButton('contractorId', 'people', openContractorSheet)}
+          {renderEditButton('dueDate', 'calendar', openDueDateSheet)}
+          {renderEditButton('priority', 'flag', openPrioritySheet)}
+        </>
+      )}
 
       <ContractorSheet
         {...contractorSheet}

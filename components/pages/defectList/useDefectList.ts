@@ -1,6 +1,7 @@
 import { useMemo, useState } from 'react';
 
 import { useLanguage } from '@/components/common/useLanguage';
+import { useDisputeIndex } from '@/components/pages/disputes/useDisputeIndex';
 import type { DefectDetails } from '@/domain/defectDetails';
 import {
   applyDefectFilter,
@@ -10,6 +11,7 @@ import {
 } from '@/domain/defectFilters';
 import { DefectSearch } from '@/domain/defectSearch';
 import { sortDefects, type SortKey } from '@/domain/defectSorting';
+import type { DisputeIndex } from '@/domain/disputes';
 import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { ProjectTables } from '@/types/records';
@@ -31,6 +33,9 @@ export interface DefectListState {
   /** The defects that match `query`, before `filter` applies. */
   searchResults: DefectDetails[];
   shownDefects: DefectDetails[];
+  /** Whether `filter` shows only disputed defects. */
+  hasDisputeFilter: boolean;
+  disputeIndex: DisputeIndex;
 }
 
 function buildInitialFilter({
@@ -51,6 +56,7 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
   const language = useLanguage();
   const tables = useProjectTables(params.projectId);
   const defects = useDefectDetails(params.projectId);
+  const disputeIndex = useDisputeIndex(params.projectId);
   const [query, setQuery] = useState('');
   const [storedFilter, setFilter] = useState(() => buildInitialFilter(params));
   const [sortKey, setSortKey] = useState<SortKey>('number');
@@ -82,5 +88,7 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
     totalCount: defects.length,
     searchResults,
     shownDefects,
+    hasDisputeFilter: filter.flags.includes('disputed'),
+    disputeIndex,
   };
 }

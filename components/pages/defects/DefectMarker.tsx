@@ -8,6 +8,7 @@ import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
 import { COLORS, SIZES } from '@/constants/theme';
 import { formatDefectNumber } from '@/domain/defects';
 import { getMarkerWidth, MARKER_OUTLINE_WIDTH, MARKER_RING_OUTSET } from '@/domain/markerGeometry';
+import { getDisplayedStatus } from '@/domain/reinspection';
 import type { Defect, DefectStatus } from '@/types/records';
 
 import { MarkerText } from './MarkerText';
@@ -15,7 +16,7 @@ import { MarkerText } from './MarkerText';
 export function getMarkerLabel(defect: Defect, t: TFunction): string {
   return t('defects.marker', {
     number: formatDefectNumber(defect),
-    status: t(`defects.statuses.${defect.status}`),
+    status: t(`defects.statuses.${getDisplayedStatus(defect)}`),
   });
 }
 

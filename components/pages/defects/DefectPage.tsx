@@ -12,6 +12,9 @@ import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { DisputeCard } from '@/components/pages/disputes/DisputeCard';
+import { ReplySheet } from '@/components/pages/disputes/ReplySheet';
+import { useDisputeReply } from '@/components/pages/disputes/useDisputeReply';
 import { DefectSyncStatus } from '@/components/pages/sync/DefectSyncStatus';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { formatDefectNumber } from '@/domain/defects';
@@ -36,6 +39,7 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
   const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
+  const reply = useDisputeReply(projectId);
   // Shown until the screen has closed, so that it does not announce a missing record.
   const [deletedDetails, setDeletedDetails] = useState<DefectDetails>();
   const details =
@@ -85,6 +89,7 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
     >
       <ScrollContent>
         <DefectSyncStatus details={details} />
+        <DisputeCard defect={defect} onMaintain={(dispute) => reply.openSheet([dispute])} />
         <DefectOverview details={details}>
           <OriginalPhotos details={details} />
         </DefectOverview>
@@ -97,6 +102,7 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
         <FieldsCard details={details} />
         <HistorySection defect={defect} />
       </ScrollContent>
+      <ReplySheet reply={reply} />
     </Screen>
   );
 }

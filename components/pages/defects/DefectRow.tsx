@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -40,6 +40,8 @@ interface DefectSummaryProps extends DefectRowProps {
   onLongPress?(): void;
   /** When defined, the row is a check box. */
   isSelected?: boolean;
+  /** Shown below the row, inside its touch target. */
+  footer?: ReactNode;
 }
 
 /** Needs no navigator and has no state, so it also works in a sheet and in a recycling list. */
@@ -49,6 +51,7 @@ export function DefectSummary({
   onPress,
   onLongPress,
   isSelected,
+  footer,
 }: DefectSummaryProps): ReactElement {
   const texts = useDefectTexts(details);
   const isCheckbox = isSelected !== undefined;
@@ -59,15 +62,18 @@ export function DefectSummary({
       aria-checked={isSelected}
       onPress={() => onPress()}
       onLongPress={onLongPress && (() => onLongPress())}
-      style={styles.row}
+      style={styles.summary}
     >
-      {isCheckbox && <CheckboxMark isSelected={isSelected} />}
-      <SummaryContent
-        defect={details.defect}
-        photo={listPhotos(details, 'initial')[0]}
-        title={texts.title}
-        subtitle={showsLocation ? texts.locationAndCompany : texts.contractor}
-      />
+      <View style={styles.row}>
+        {isCheckbox && <CheckboxMark isSelected={isSelected} />}
+        <SummaryContent
+          defect={details.defect}
+          photo={listPhotos(details, 'initial')[0]}
+          title={texts.title}
+          subtitle={showsLocation ? texts.locationAndCompany : texts.contractor}
+        />
+      </View>
+      {footer}
     </Touchable>
   );
 }
@@ -121,7 +127,8 @@ const SummaryContent = memo(function SummaryContent({
 });
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md, paddingVertical: 10 },
+  summary: { gap: SPACING.sm, paddingVertical: 10 },
+  row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md },
   thumbnail: { width: 56, height: 56, borderRadius: RADII.photo, backgroundColor: COLORS.divider },
   texts: { flex: 1, gap: 2 },
   titleRow: { flexDirection: 'row', alignItems: 'center', gap: SPACING.xs },

@@ -8,6 +8,7 @@ import { Text } from '@/components/common/Text';
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
 import { TONES } from '@/constants/theme';
 import { hasOpenDispute, isAwaitingFix, isOverdue } from '@/domain/defects';
+import { getDisplayedStatus } from '@/domain/reinspection';
 import type { Defect } from '@/types/records';
 import { formatDate, formatIsoDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
@@ -33,7 +34,7 @@ export function DefectStatusLine({ defect }: { defect: Defect }): ReactElement {
       }
     >
       {joinParts([
-        t(`defects.statuses.${defect.status}`),
+        t(`defects.statuses.${getDisplayedStatus(defect)}`),
         hasOpenDispute(defect) && t('defectScreen.disputed'),
         isAwaitingFix(defect) &&
           defect.dueDate &&

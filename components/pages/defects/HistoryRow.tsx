@@ -19,11 +19,15 @@ const KIND_STYLES: Record<HistoryEntry['kind'], { icon: IconName; tone: Tone }> 
   updated: { icon: 'edit', tone: 'primary' },
   fix_reported: { icon: 'wrench', tone: 'warning' },
   compliant: { icon: 'check', tone: 'success' },
+  accepted_as_is: { icon: 'thumbLike', tone: 'success' },
+  duplicate: { icon: 'copy', tone: 'success' },
   noncompliant: { icon: 'close', tone: 'error' },
   reinspection_superseded: { icon: 'close', tone: 'neutral' },
+  closure_superseded: { icon: 'check', tone: 'neutral' },
+  edit_superseded: { icon: 'edit', tone: 'neutral' },
   deleted: { icon: 'delete', tone: 'neutral' },
   restored: { icon: 'arrowUndo', tone: 'neutral' },
-  disputed: { icon: 'flag', tone: 'warning' },
+  disputed: { icon: 'chat', tone: 'warning' },
   dispute_answered: { icon: 'arrowReply', tone: 'primary' },
   dispute_reply_superseded: { icon: 'arrowReply', tone: 'neutral' },
 };
@@ -68,7 +72,7 @@ export function HistoryRow({ entry, lines, isLast }: HistoryRowProps): ReactElem
           </View>
         )}
         {lines.values.map((line) => (
-          <ValueChange key={line.label} {...line} />
+          <ValueChange key={line.label} {...line} isApplied={kind !== 'edit_superseded'} />
         ))}
         {lines.sentences.map((sentence) => (
           <Text key={sentence}>{sentence}</Text>
@@ -79,7 +83,12 @@ export function HistoryRow({ entry, lines, isLast }: HistoryRowProps): ReactElem
   );
 }
 
-function ValueChange({ label, oldText, newText }: ValueLine): ReactElement {
+function ValueChange({
+  label,
+  oldText,
+  newText,
+  isApplied,
+}: ValueLine & { isApplied: boolean }): ReactElement {
   const { t } = useTranslation();
   return (
     <View>
@@ -90,8 +99,7 @@ function ValueChange({ label, oldText, newText }: ValueLine): ReactElement {
         <View style={styles.value}>
           <ExpandableText
             aria-label={joinParts([t('defectScreen.history.before'), oldText])}
-            color="secondaryText"
-            style={styles.oldText}
+            style={isApplied && styles.obsoleteText}
           >
             {oldText}
           </ExpandableText>
@@ -101,7 +109,10 @@ function ValueChange({ label, oldText, newText }: ValueLine): ReactElement {
             <Icon name="arrowRight" size={14} color="secondaryText" />
           </View>
           <View style={styles.newText}>
-            <ExpandableText aria-label={joinParts([t('defectScreen.history.after'), newText])}>
+            <ExpandableText
+              aria-label={joinParts([t('defectScreen.history.after'), newText])}
+              style={!isApplied && styles.obsoleteText}
+            >
               {newText}
             </ExpandableText>
           </View>
@@ -121,7 +132,7 @@ const styles = StyleSheet.create({
   // The new value wraps below a long old one.
   values: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 6 },
   value: { maxWidth: '100%' },
-  oldText: { textDecorationLine: 'line-through' },
+  obsoleteText: { color: COLORS.secondaryText, textDecorationLine: 'line-through' },
   newValue: { flexDirection: 'row', gap: 6 },
   arrow: { marginTop: 3 },
   newText: { flexShrink: 1 },

@@ -106,16 +106,13 @@ function describeDispute(entry: HistoryEntry, t: TFunction): string | false {
   return hasEnded && t('defectScreen.history.disputeEnded');
 }
 
-function describeResult(entry: HistoryEntry, t: TFunction): string | false {
-  if (entry.kind === 'reinspection_superseded') {
-    const wasCompliant = findFieldChange(entry, 'status')?.oldValue === 'compliant';
-    return t(`defectScreen.history.${wasCompliant ? 'alreadyCompliant' : 'newerFix'}`);
+function describeConflict(entry: HistoryEntry, t: TFunction): string | false {
+  if (entry.kind === 'edit_superseded' || entry.kind === 'closure_superseded') {
+    return t('defectScreen.history.alreadyClosed');
   }
-  const reason = findFieldChange(entry, 'closureReason')?.newValue;
-  return (
-    (reason === 'accepted_as_is' || reason === 'duplicate') &&
-    t(`defectScreen.closureReasons.${reason}`)
-  );
+  if (entry.kind !== 'reinspection_superseded') return false;
+  const wasClosed = findFieldChange(entry, 'status')?.oldValue === 'compliant';
+  return t(`defectScreen.history.${wasClosed ? 'alreadyClosed' : 'newerFix'}`);
 }
 
 /** Puts the changes of `entry` in the user's words. A field that has no wording is omitted. */
@@ -124,7 +121,7 @@ export function describeHistoryEntry(entry: HistoryEntry, context: TextContext):
   return {
     values: listValueLines(entry, context),
     sentences: [
-      describeResult(entry, t),
+      describeConflict(entry, t),
       describeDispute(entry, t),
       describePositionChange(entry, t),
       ...describePhotoChanges(entry, t),

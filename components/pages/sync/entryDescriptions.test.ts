@@ -23,7 +23,14 @@ describe('a change', () => {
   it.each<[string, RecordChange]>([
     ['New defect 12* “Stain”', buildCreation('defect', projectId, defectFields, { number: 12 })],
     ['Change to defect 7 “Crack”', buildUpdate('defect', defect, { priority: 'high' })],
-    ['Re-inspection of defect 7 “Crack”', buildUpdate('defect', defect, { status: 'compliant' })],
+    [
+      'Re-inspection of defect 7 “Crack”',
+      buildUpdate('defect', defect, { status: 'compliant', reinspectionNote: 'Seen' }),
+    ],
+    [
+      'Reply to the dispute of defect 7 “Crack”',
+      buildUpdate('defect', defect, { disputeReply: 'See the contract' }),
+    ],
     ['Deletion of room “Studio”', buildDeletion('room', room)],
     ['Deletion of a photo of defect 7 “Crack”', buildDeletion('photo', photo)],
     ['Deletion of plan “1er étage”', buildDeletion('plan', plan)],

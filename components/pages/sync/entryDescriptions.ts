@@ -29,6 +29,7 @@ const REASON_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>
   member_without_account: 'common.errors.memberWithoutAccount',
   not_project_owner: 'common.errors.notProjectOwner',
   not_report_author: 'sync.reasons.notReportAuthor',
+  notice_limit_reached: 'common.errors.noticeLimitReached',
   owns_projects: 'common.errors.ownsProjects',
   parent_missing: 'sync.reasons.parentMissing',
   payload_too_large: 'sync.reasons.tooLarge',
@@ -96,9 +97,8 @@ function findRecordName(
 function getChangeKey(change: RecordChange): ParseKeys {
   const { entity, payload } = change;
   const kind = getChangeKind(change);
-  if (kind === 'update' && entity === 'defect' && payload.status) {
-    return 'sync.changes.reinspection';
-  }
+  if (kind === 'update' && 'reinspectionNote' in payload) return 'sync.changes.reinspection';
+  if (kind === 'update' && payload.disputeReply) return 'sync.changes.disputeReply';
   if (kind === 'update' && payload.signatureSvg) return 'sync.changes.signature';
   return `sync.changes.${entity as WritableEntity}.${kind}`;
 }

@@ -5,8 +5,6 @@ import { StyleSheet, View } from 'react-native';
 import { Card } from '@/components/common/Card';
 import type { IconName } from '@/components/common/Icon';
 import { LinkButton } from '@/components/common/LinkButton';
-import { ListCard } from '@/components/common/ListCard';
-import { ListRow } from '@/components/common/ListRow';
 import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
@@ -14,11 +12,13 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { SIZES, SPACING, type Tone } from '@/constants/theme';
 import { countDefects } from '@/domain/defects';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useProjectTables } from '@/services/redux/hooks';
 import type { DefectListPreset, ProjectParams } from '@/types/navigation';
 
+import { FollowUpCard } from './FollowUpCard';
+
 interface PresetTag {
-  preset: DefectListPreset;
+  preset: Exclude<DefectListPreset, 'disputed'>;
   tone: Tone;
   icon?: IconName;
 }
@@ -26,16 +26,14 @@ interface PresetTag {
 const PRESET_TAGS: PresetTag[] = [
   { preset: 'overdue', tone: 'error', icon: 'clock' },
   { preset: 'unassigned', tone: 'neutral' },
-  { preset: 'disputed', tone: 'warning' },
   { preset: 'compliant', tone: 'success' },
 ];
 
 export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
-  const isReadOnly = useIsReadOnly(projectId);
   const navigation = useStackNavigation();
   const counts = countDefects(Object.values(useProjectTables(projectId).defect));
-  const { totalCount, openCount, fixReportedCount } = counts;
+  const { totalCount, openCount } = counts;
   const tags = PRESET_TAGS.map((tag) => ({ ...tag, count: counts[`${tag.preset}Count`] })).filter(
     ({ count }) => count > 0,
   );
@@ -64,30 +62,12 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
               onPress={() => navigation.navigate('DefectList', { projectId, preset })}
               style={styles.tag}
             >
-              <Tag
-                tone={tone}
-                icon={icon}
-                label={t(
-                  preset === 'disputed' ? 'units.summary.disputed' : `defects.counts.${preset}`,
-                  { count },
-                )}
-              />
+              <Tag tone={tone} icon={icon} label={t(`defects.counts.${preset}`, { count })} />
             </Touchable>
           ))}
         </View>
       </Card>
-      {fixReportedCount > 0 && (
-        <ListCard>
-          <ListRow
-            icon="clipboardCheck"
-            tone="warning"
-            title={t('units.summary.fixesToCheck', { count: fixReportedCount })}
-            onPress={
-              isReadOnly ? undefined : () => navigation.navigate('Reinspection', { projectId })
-            }
-          />
-        </ListCard>
-      )}
+      <FollowUpCard projectId={projectId} counts={counts} />
     </>
   );
 }

@@ -1,0 +1,51 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { ListCard } from '@/components/common/ListCard';
+import { ListRow } from '@/components/common/ListRow';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import type { DefectCounts } from '@/domain/defects';
+import { useIsReadOnly } from '@/services/redux/hooks';
+
+interface FollowUpCardProps {
+  projectId: string;
+  counts: DefectCounts;
+}
+
+/** Leads to the re-inspection and to the disputes. */
+export function FollowUpCard({ projectId, counts }: FollowUpCardProps): ReactElement | null {
+  const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
+  const navigation = useStackNavigation();
+  const { openCount, fixReportedCount, disputedCount } = counts;
+  const hasFixes = fixReportedCount > 0;
+  const showsReinspection = hasFixes || (openCount > 0 && !isReadOnly);
+  if (!showsReinspection && disputedCount === 0) return null;
+
+  return (
+    <ListCard>
+      {showsReinspection && (
+        <ListRow
+          icon="clipboardCheck"
+          tone={hasFixes ? 'warning' : 'primary'}
+          title={
+            hasFixes
+              ? t('units.summary.fixesToCheck', { count: fixReportedCount })
+              : t('reinspection.title')
+          }
+          onPress={
+            isReadOnly ? undefined : () => navigation.navigate('Reinspection', { projectId })
+          }
+        />
+      )}
+      {disputedCount > 0 && (
+        <ListRow
+          icon="chat"
+          tone="warning"
+          title={t('disputes.toSettle', { count: disputedCount })}
+          onPress={() => navigation.navigate('DefectList', { projectId, preset: 'disputed' })}
+        />
+      )}
+    </ListCard>
+  );
+}

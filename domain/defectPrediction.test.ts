@@ -1,0 +1,31 @@
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+
+import { predictDefect } from './defectPrediction';
+
+const closedDefect = new ProjectFactory().createRecord('defect', {
+  status: 'compliant',
+  closureReason: 'accepted_as_is',
+  contractorId: 'painter-id',
+});
+
+it('keeps the assignment of a closed defect against a late edit', () => {
+  const payload = { contractorId: 'tiler-id', dueDate: '2027-03-01', title: 'Tache' };
+
+  expect(predictDefect(closedDefect, payload)).toEqual({ ...closedDefect, title: 'Tache' });
+});
+
+it('applies a correction that repeats the compliant status', () => {
+  const defect = predictDefect(closedDefect, { status: 'compliant', contractorId: 'tiler-id' });
+
+  expect(defect.contractorId).toBe('tiler-id');
+});
+
+it('keeps the first closure against a second one', () => {
+  const defect = predictDefect(closedDefect, {
+    status: 'compliant',
+    closureReason: 'fixed',
+    contractorId: 'tiler-id',
+  });
+
+  expect(defect).toEqual(closedDefect);
+});

@@ -11,6 +11,10 @@ PUBLISH_TIMEOUT_SECONDS = 2
 logger = logging.getLogger(__name__)
 
 
+class EventBusUnavailableError(Exception):
+    """A subscription could not be opened, or was lost."""
+
+
 class EventBus(Protocol):
     """Delivers events without content, at most once, to a channel's current subscribers."""
 
@@ -18,7 +22,10 @@ class EventBus(Protocol):
         """May be called from any thread. A delivery failure is logged, not raised."""
 
     def open_subscription(self, channel: str) -> AbstractAsyncContextManager[AsyncIterator[None]]:
-        """Yield an iterator with an item for each event that is published after entry."""
+        """Yield an iterator with an item for each event that is published after entry.
+
+        Raises `EventBusUnavailableError`, on entry or later, if events cannot be delivered.
+        """
 
 
 class RedisEventBus:
@@ -39,11 +46,16 @@ class RedisEventBus:
 
     @asynccontextmanager
     async def open_subscription(self, channel: str) -> AsyncIterator[AsyncIterator[None]]:
-        async with (
-            redis.asyncio.Redis.from_url(self._redis_url, socket_timeout=None) as client,
-            client.pubsub() as pubsub,
-        ):
-            await pubsub.subscribe(channel)
-            # The first message confirms that the subscription is active.
-            await pubsub.get_message(timeout=None)
-            yield (None async for _ in pubsub.listen())
+        try:
+            async with (
+                redis.asyncio.Redis.from_url(self._redis_url, socket_timeout=None) as client,
+                client.pubsub() as pubsub,
+            ):
+                await pubsub.subscribe(channel)
+                # The first message confirms that the subscription is active.
+                await pubsub.get_message(timeout=None)
+                yield (None async for _ in pubsub.listen())
+        # The subscriber may iterate in a task group, which wraps the error.
+        except* redis.RedisError as errors:
+            logger.warning("Subscription to channel %s failed: %s", channel, errors.exceptions[0])
+            raise EventBusUnavailableError from errors

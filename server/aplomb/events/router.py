@@ -3,12 +3,13 @@ from contextlib import suppress
 from uuid import UUID
 
 import anyio
-from fastapi import APIRouter, WebSocket, WebSocketDisconnect, WebSocketException
+from fastapi import APIRouter, WebSocket, WebSocketDisconnect, WebSocketException, status
 from fastapi.concurrency import run_in_threadpool
 from pydantic import ValidationError
 
 from aplomb.accounts.channels import get_user_channel
 from aplomb.accounts.user_sessions import authenticate_token
+from aplomb.adapters.event_bus import EventBusUnavailableError
 from aplomb.database import Database
 from aplomb.dependencies import AdaptersDependency, SettingsDependency
 from aplomb.errors import ApiError, ErrorCode
@@ -49,13 +50,20 @@ async def stream_events(
             await websocket.close(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED)
         return
 
-    async with (
-        adapters.event_bus.open_subscription(get_user_channel(user_id)) as events,
-        anyio.create_task_group() as task_group,
-    ):
-        task_group.start_soon(forward_events, websocket, events, token, adapters.database, settings)
-        await wait_for_disconnect(websocket)
-        task_group.cancel_scope.cancel()
+    try:
+        async with (
+            adapters.event_bus.open_subscription(get_user_channel(user_id)) as events,
+            anyio.create_task_group() as task_group,
+        ):
+            task_group.start_soon(
+                forward_events, websocket, events, token, adapters.database, settings
+            )
+            await wait_for_disconnect(websocket)
+            task_group.cancel_scope.cancel()
+    except* EventBusUnavailableError:
+        # The app reconnects, and the new socket's first message covers the missed events.
+        with suppress(WebSocketDisconnect):
+            await websocket.close(status.WS_1013_TRY_AGAIN_LATER)
 
 
 def parse_token(text: str) -> str:

@@ -36,21 +36,29 @@ def generate_email():
     return f"inspector-{uuid4().hex}@firm.example"
 
 
-def create_inspector(client):
+def create_account(client, engine, jwt_secret):
     """Create a signed-in account directly, which is much faster than hashing a code twice."""
-    state = client.app.state
-    with Session(state.adapters.database.engine) as session:
+    with Session(engine) as session:
         user = get_or_create_user(session, generate_email(), Language.FR)
         profile = UserProfile.model_validate(user).model_dump(mode="json", by_alias=True)
-        token = create_session_token(session, user, state.settings.jwt_secret)
+        token = create_session_token(session, user, jwt_secret)
     return Inspector(client, token, profile)
+
+
+def create_inspector(client):
+    state = client.app.state
+    return create_account(client, state.adapters.database.engine, state.settings.jwt_secret)
+
+
+def find_code(mail_text):
+    return re.search(r"\d{6}", mail_text).group()
 
 
 def request_code(client, mailbox, email, language="fr"):
     client.post(
         "/auth/sign-in-code", json={"email": email, "language": language}
     ).raise_for_status()
-    return re.search(r"\d{6}", mailbox.mails[-1].text).group()
+    return find_code(mailbox.mails[-1].text)
 
 
 def sign_in(client, mailbox, email=None, language="fr"):

@@ -1,0 +1,88 @@
+"""Child processes. They inherit pytest's output, so a failed test shows what they logged."""
+
+import os
+import shutil
+import socket
+import subprocess
+from contextlib import contextmanager
+
+import pytest
+
+from tests.services.waiting import wait_until
+
+HOST = "127.0.0.1"
+STOP_TIMEOUT_SECONDS = 10
+
+allocated_ports = set()
+
+
+def allocate_port():
+    """Return a free port that no earlier call returned, since its process may not be running."""
+    while True:
+        with socket.create_server((HOST, 0)) as listener:
+            _, port = listener.getsockname()
+        if port not in allocated_ports:
+            allocated_ports.add(port)
+            return port
+
+
+def is_listening(port):
+    with socket.socket() as connection:
+        return connection.connect_ex((HOST, port)) == 0
+
+
+class ServiceProcess:
+    def __init__(self, command, working_directory, environment=None):
+        self.command = command
+        self.working_directory = working_directory
+        # Nothing else is inherited, so the shell's own SMTP, AWS or proxy settings have no effect.
+        self.environment = {"PATH": os.environ["PATH"]} | (environment or {})
+        self._process = None
+
+    def __enter__(self):
+        self.start()
+        return self
+
+    def __exit__(self, *exception_info):
+        self.stop()
+
+    def is_ready(self):
+        raise NotImplementedError
+
+    def is_running(self):
+        return self._process.poll() is None
+
+    def start(self):
+        if shutil.which(self.command[0]) is None:
+            pytest.exit(f"{self.command[0]} is not on PATH. See docs/testing.md.", returncode=1)
+        self._process = subprocess.Popen(
+            self.command, cwd=self.working_directory, env=self.environment
+        )
+
+    def wait_until_ready(self):
+        name = type(self).__name__
+        wait_until(lambda: not self.is_running() or self.is_ready(), f"{name} is ready")
+        if not self.is_running():
+            raise RuntimeError(f"{name} exited with status {self._process.returncode}")
+
+    def stop(self):
+        self._process.terminate()
+        try:
+            self._process.wait(STOP_TIMEOUT_SECONDS)
+        except subprocess.TimeoutExpired:
+            self._process.kill()
+            self._process.wait()
+
+    def restart(self):
+        self.stop()
+        self.start()
+        self.wait_until_ready()
+
+    @contextmanager
+    def simulate_outage(self):
+        """Stop the process, and on exit start it again on the same ports."""
+        self.stop()
+        try:
+            yield
+        finally:
+            self.restart()

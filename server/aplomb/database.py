@@ -3,10 +3,22 @@ from collections.abc import AsyncIterator
 from contextlib import asynccontextmanager
 
 from fastapi.concurrency import contextmanager_in_threadpool
-from sqlalchemy import URL, Engine, make_url
+from sqlalchemy import URL, Engine, event, make_url
+from sqlalchemy.orm import InstanceState, Mapper, QueryContext
 from sqlmodel import Session, create_engine
 
 POOL_SIZE = 16
+
+
+@event.listens_for(Mapper, "load", raw=True)
+def allocate_state_dict(state: InstanceState[object], context: QueryContext) -> None:
+    """Avoid a use-after-free of Python 3.11, which allocates an object's `__dict__` lazily.
+
+    Closing a session causes that allocation, which can start a garbage collection. If the row is
+    in a dead reference cycle (Jinja2 macros leave some), its weakref callback then allocates the
+    same `__dict__` again and the process crashes. Here the row is still referenced.
+    """
+    vars(state)
 
 
 def create_mysql_engine(database_url: str | URL) -> Engine:

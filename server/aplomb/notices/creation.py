@@ -17,7 +17,10 @@ from aplomb.notices.schemas import MAX_NOTICES_PER_DAY, NoticeDefect, NoticeKind
 from aplomb.projects.transaction import ProjectTransaction
 
 MAX_NOTICES_PER_RECIPIENT_PER_DAY = 30
-LISTED_STATUSES = (*ACTIONABLE_STATUSES, DefectStatus.FIX_REPORTED)
+LISTED_STATUSES: dict[NoticeKind, tuple[DefectStatus, ...]] = {
+    NoticeKind.DEFECT_LIST: (*ACTIONABLE_STATUSES, DefectStatus.FIX_REPORTED),
+    NoticeKind.REMINDER: ACTIONABLE_STATUSES,
+}
 
 
 class ContractorSkippedError(Exception):

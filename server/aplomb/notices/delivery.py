@@ -58,12 +58,12 @@ def send_mails(session: Session, context: JobContext, notice: DefectNotice) -> N
 
 
 def list_deliverable_defects(session: Session, notice: DefectNotice) -> list[ListedDefect]:
-    """Return the notice's defects that its link still shows as not compliant."""
+    """Omit the defects that have left the list since, and all if the link is no longer valid."""
     contractor = find_contractor_by_link_token(session, notice.link_token)
     if contractor is None:
         return []
     defect_ids = {defect.id for defect in notice.defects}
-    defects = list_contractor_defects(session, contractor, LISTED_STATUSES)
+    defects = list_contractor_defects(session, contractor, LISTED_STATUSES[notice.kind])
     return [listed for listed in defects if listed.defect.id in defect_ids]
 
 

@@ -9,11 +9,15 @@ from sqlmodel.sql.expression import SelectOfScalar
 from aplomb.accounts.models import User
 from aplomb.clock import convert_to_site_date, get_current_time
 from aplomb.contractors.models import Contractor
-from aplomb.defects.contractor_listing import ACTIONABLE_STATUSES
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError
 from aplomb.mailing.context import JobContext
-from aplomb.notices.creation import ContractorSkippedError, create_notice, list_notice_defects
+from aplomb.notices.creation import (
+    LISTED_STATUSES,
+    ContractorSkippedError,
+    create_notice,
+    list_notice_defects,
+)
 from aplomb.notices.delivery import deliver_notice
 from aplomb.notices.models import DefectNotice
 from aplomb.notices.schemas import NoticeKind, NoticeStatus
@@ -52,8 +56,10 @@ def create_reminders(transaction: ProjectTransaction) -> list[UUID]:
                 transaction, uuid4(), NoticeKind.REMINDER, owner, contractor, defects
             )
             notice_ids.append(notice.id)
-        except (ContractorSkippedError, ApiError) as error:
-            logger.info("Contractor %s gets no reminder: %s", contractor.id, error)
+        except ContractorSkippedError as error:
+            logger.debug("Contractor %s gets no reminder: %s", contractor.id, error.reason)
+        except ApiError as error:
+            logger.warning("The reminder to contractor %s is postponed: %s", contractor.id, error)
     return notice_ids
 
 
@@ -86,7 +92,7 @@ def build_overdue_condition() -> ColumnElement[bool]:
     return and_(
         col(Defect.due_date) < convert_to_site_date(get_current_time()),
         col(Defect.deleted_at).is_(None),
-        # A reported fix and an unanswered dispute wait for the inspector, not for the contractor.
-        col(Defect.status).in_(ACTIONABLE_STATUSES),
+        col(Defect.status).in_(LISTED_STATUSES[NoticeKind.REMINDER]),
+        # An unanswered dispute waits for the inspector, not for the contractor.
         not_(col(Defect.is_disputed)),
     )

@@ -55,7 +55,7 @@ def get_or_create_notice(
     contractor = transaction.get(Contractor, requested.contractor_id)
     if contractor is None or contractor.deleted_at is not None:
         raise ContractorSkippedError(NoticeSkipReason.CONTRACTOR_NOT_FOUND)
-    is_listed = col(Defect.status).in_(LISTED_STATUSES)
+    is_listed = col(Defect.status).in_(LISTED_STATUSES[NoticeKind.DEFECT_LIST])
     defects = list_notice_defects(transaction.session, contractor, is_listed)
     return create_notice(
         transaction, requested.id, NoticeKind.DEFECT_LIST, sender, contractor, defects

@@ -46,6 +46,6 @@ def build_event_row(event: DefectEvent, language: Language) -> DefectRow:
         number=listed.defect.number,
         status=DefectStatus.FIX_REPORTED if is_fix else DefectStatus.OPEN,
         title=listed.title,
-        details=[f"{listed.location} · {listed.room_name}"],
+        details=[listed.location, listed.room_name],
         note=event.note,
     )

@@ -63,7 +63,7 @@ def test_permanent_refusal_fails_the_notice_without_a_copy(
     assert mailbox.mails == []
 
 
-def test_notice_fails_for_good_after_the_retry_period(
+def test_notice_fails_permanently_after_the_retry_period(
     project, mailbox, contractor, queue_notice, run_retry
 ):
     queue_notice()

@@ -108,6 +108,19 @@ def test_reminder_is_retried_in_office_hours(
     assert len(list_mails(mailbox, contractor["email"])) == expected_count
 
 
+def test_queued_reminder_is_not_sent_after_the_fix(
+    time_machine, session, mailbox, contractor, defect, run_job, run_reminders
+):
+    with fail_delivery(mailbox, contractor["email"]):
+        run_reminders()
+    report_fix(session, defect)
+    time_machine.shift(timedelta(hours=1))
+
+    run_job(deliver_due_notices)
+
+    assert list_mails(mailbox, contractor["email"]) == []
+
+
 def test_no_reminder_with_the_switch_off(project, run_reminders):
     project.push_update("project", project.id, isReminderEnabled=False)
 

@@ -82,7 +82,8 @@ def test_defect_is_listed_once_with_its_latest_note(
     assert (
         "1 défaut contesté\n"
         "  (1) Peinture rayée\n"
-        "      1er étage · Appartement 1.1 · Cuisine\n"
+        "      1er étage · Appartement 1.1\n"
+        "      Cuisine\n"
         "      Travail du plâtrier\n"
     ) in mail.text
 

@@ -1,0 +1,53 @@
+from collections import defaultdict
+from collections.abc import Sequence
+from dataclasses import replace
+from datetime import date
+
+from aplomb.clock import convert_to_site_date
+from aplomb.defects.contractor_listing import ListedDefect
+from aplomb.defects.schemas import DefectStatus
+from aplomb.i18n import Translator, format_date
+from aplomb.mailing.defect_mail import DefectRow, DefectSection
+from aplomb.notices.models import DefectNotice
+
+
+def build_sections(
+    translator: Translator, notice: DefectNotice, defects: Sequence[ListedDefect]
+) -> list[DefectSection]:
+    """Return a section per location, then one of the defects that await re-inspection."""
+    notice_date = convert_to_site_date(notice.created_at)
+    due_dates = {defect.id: defect.due_date for defect in notice.defects}
+    rows_by_location: defaultdict[str, list[DefectRow]] = defaultdict(list)
+    reported_rows = []
+    for listed in defects:
+        row = build_row(translator, listed, due_dates[listed.defect.id], notice_date)
+        if row.status == DefectStatus.FIX_REPORTED:
+            reported_rows.append(replace(row, details=[listed.location, *row.details], warning=""))
+        else:
+            rows_by_location[listed.location].append(row)
+
+    sections = [DefectSection(location, rows) for location, rows in rows_by_location.items()]
+    if reported_rows:
+        sections.append(DefectSection(translator.get_text("reported_heading"), reported_rows))
+    return sections
+
+
+def build_row(
+    translator: Translator, listed: ListedDefect, due_date: date | None, notice_date: date
+) -> DefectRow:
+    details = [listed.room_name]
+    warnings = []
+    if listed.defect.status == DefectStatus.NONCOMPLIANT:
+        warnings.append(translator.get_text("noncompliant"))
+    if due_date is not None:
+        details.append(translator.get_text("due_date", date=format_date(due_date)))
+        if due_date < notice_date:
+            warnings.append(translator.get_text("overdue"))
+    return DefectRow(
+        number=listed.defect.number,
+        status=listed.defect.status,
+        title=listed.title,
+        details=details,
+        note=listed.defect.description,
+        warning=" · ".join(warnings),
+    )

@@ -5,7 +5,7 @@ from aplomb.sync.entities import ENTITIES
 from tests.factories import DEVICE_TIME, UNKNOWN_ID, generate_id
 from tests.payload_fields import ENTITY_NAMES, FIELDS_SCHEMAS, WRITABLE_ENTITIES
 
-SERVER_OWNED_ENTITIES = ["defect_event", "fix_report"]
+SERVER_OWNED_ENTITIES = ["defect_event", "defect_notice", "fix_report"]
 
 COMMON_VALUES = {
     "id": UNKNOWN_ID,
@@ -29,7 +29,13 @@ VALUES_BY_ENTITY = {
         "inviter_id": UNKNOWN_ID,
         "invited_at": DEVICE_TIME,
     },
-    "contractor": {"link_token": "a" * 64, "link_active": False, "link_opened_at": DEVICE_TIME},
+    "contractor": {
+        "link_token": "a" * 64,
+        "link_active": False,
+        "link_opened_at": DEVICE_TIME,
+        "link_replaced_at": DEVICE_TIME,
+        "digest_row_version": 999,
+    },
     "plan": {"revision": "Z", "is_current": False},
     "defect": {"number": 7, "is_disputed": True, "updated_at": DEVICE_TIME},
     "photo": {"uploaded": True},

@@ -3,7 +3,7 @@ import { createNotice, createRecipient } from '@/dev/testing/noticeFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import type { RecordChange } from '@/types/sync';
 
-import { buildUpdate } from './changes';
+import { buildChange, buildUpdate } from './changes';
 import { collectReopenedDefectIds, indexReopeningTimes } from './defectNoticeCoverage';
 import {
   buildNoticeSummaries,
@@ -134,16 +134,25 @@ it.each([
 ] as const)('excludes a contractor for %s', (reason, contractorFields, defectFields) => {
   const { contractor } = createRecipient(factory, contractorFields, defectFields);
 
-  expect(partitionRecipients(listSummaries())).toEqual({
+  expect(partitionRecipients(listSummaries(), [])).toEqual({
     recipients: [],
     exclusions: [{ contractorId: contractor.id, reason }],
   });
 });
 
+it('excludes a contractor whose new address the server has refused', () => {
+  const { contractor } = createRecipient(factory);
+  const change = buildChange('contractor', contractor, 'upsert', { email: contractor.email });
+
+  const { exclusions } = partitionRecipients(listSummaries(), [{ ...change, id: 1, attempts: 1 }]);
+
+  expect(exclusions).toMatchObject([{ reason: 'invalid_email' }]);
+});
+
 it('accepts an unsynced contractor as a recipient', () => {
   createRecipient(factory, { rowVersion: 0, linkActive: false });
 
-  expect(partitionRecipients(listSummaries()).recipients).toHaveLength(1);
+  expect(partitionRecipients(listSummaries(), []).recipients).toHaveLength(1);
 });
 
 it('counts only the missing photos of the selected contractors', () => {

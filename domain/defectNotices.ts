@@ -64,24 +64,32 @@ export function findOverallStatus(notices: DefectNotice[]): DefectNotice['status
   return STATUSES_BY_URGENCY.find((status) => notices.some((notice) => notice.status === status));
 }
 
-function findExclusionReason({
-  contractor,
-  defects,
-}: NoticeSummary): Exclusion['reason'] | undefined {
+function findExclusionReason(
+  { contractor, defects }: NoticeSummary,
+  failedChanges: PendingChange[],
+): Exclusion['reason'] | undefined {
   if (defects.length === 0) return 'no_open_defects';
   if (getLinkStatus(contractor) === 'revoked') return 'link_revoked';
-  return contractor.email ? undefined : 'no_email';
+  if (!contractor.email) return 'no_email';
+  // The server would mail the link to the previous address, which the phone no longer shows.
+  const isEmailRefused = failedChanges.some(
+    ({ entityId, payload }) => entityId === contractor.id && payload.email === contractor.email,
+  );
+  return isEmailRefused ? 'invalid_email' : undefined;
 }
 
-/** Predicts whom the server would mail. The exclusions that the user can remedy come first. */
-export function partitionRecipients(summaries: NoticeSummary[]): {
+/** Finds the contractors that can be mailed. The exclusions that the user can remedy come first. */
+export function partitionRecipients(
+  summaries: NoticeSummary[],
+  failedChanges: PendingChange[],
+): {
   recipients: NoticeSummary[];
   exclusions: Exclusion[];
 } {
   const recipients: NoticeSummary[] = [];
   const exclusions: Exclusion[] = [];
   for (const summary of summaries) {
-    const reason = findExclusionReason(summary);
+    const reason = findExclusionReason(summary, failedChanges);
     if (reason) exclusions.push({ contractorId: summary.contractor.id, reason });
     else recipients.push(summary);
   }

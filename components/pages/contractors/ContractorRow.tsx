@@ -37,6 +37,7 @@ export function ContractorRow({
   const dispatch = useAppDispatch();
   const [shareLink] = useAsyncAction(() => dispatch(shareContractorLink(contractor)));
   const { id: contractorId, projectId, company, additionalCfcCodes } = contractor;
+  const canShare = getLinkStatus(contractor) === 'active' && !isReadOnly;
 
   return (
     <View>
@@ -47,7 +48,11 @@ export function ContractorRow({
         <View style={styles.details}>
           <CfcCodeTile code={contractor.cfcCode} />
           <View style={styles.texts}>
-            <Text variant="heading" numberOfLines={2}>
+            <Text
+              variant="heading"
+              numberOfLines={2}
+              style={canShare && styles.companyBesideButton}
+            >
               {company}
             </Text>
             {additionalCfcCodes.length > 0 && (
@@ -78,7 +83,7 @@ export function ContractorRow({
         </View>
         {noticeSummary && <LinkStatusList summary={noticeSummary} isCompact />}
       </Touchable>
-      {getLinkStatus(contractor) === 'active' && !isReadOnly && (
+      {canShare && (
         <View style={styles.shareButton}>
           <IconButton
             icon="share"
@@ -94,13 +99,9 @@ export function ContractorRow({
 
 const styles = StyleSheet.create({
   summary: { gap: SPACING.sm, paddingVertical: SPACING.md },
-  details: {
-    flexDirection: 'row',
-    alignItems: 'flex-start',
-    gap: SPACING.md,
-    paddingRight: SIZES.touchTarget,
-  },
-  shareButton: { position: 'absolute', top: SPACING.sm, right: -SPACING.sm },
+  details: { flexDirection: 'row', alignItems: 'flex-start', gap: SPACING.md },
+  companyBesideButton: { paddingRight: SIZES.touchTarget - SPACING.sm },
+  shareButton: { position: 'absolute', top: 0, right: -SPACING.sm },
   texts: { flex: 1 },
   counts: {
     flexDirection: 'row',

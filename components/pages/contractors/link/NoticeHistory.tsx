@@ -30,6 +30,12 @@ export function NoticeHistory({ notices }: { notices: DefectNotice[] }): ReactEl
 
   function renderRow(notice: DefectNotice): ReactElement {
     const status = t(`contractorLinks.notice.statuses.${notice.status}`);
+    const { recipient, senderName } = notice;
+    const lines = [
+      joinParts([status, formatNoticeTime(notice)]),
+      recipient,
+      senderName && t('contractorLinks.notice.sentBy', { senderName }),
+    ];
     return (
       <ListRow
         key={notice.id}
@@ -38,10 +44,7 @@ export function NoticeHistory({ notices }: { notices: DefectNotice[] }): ReactEl
           t(`contractorLinks.notice.kinds.${notice.kind}`),
           t('contractors.form.defects', { count: notice.defects.length }),
         ])}
-        subtitle={[
-          joinParts([status, formatNoticeTime(notice)]),
-          joinParts([notice.recipient, notice.senderName]),
-        ].join('\n')}
+        subtitle={lines.filter(Boolean).join('\n')}
         onPress={() => openNotice(notice)}
       />
     );

@@ -15,6 +15,7 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
 import { partitionRecipients } from '@/domain/defectNotices';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { selectFailedEntries } from '@/services/redux/syncSelectors';
 import type { StackParams } from '@/types/navigation';
 
 import { ConnectionBanner } from '../link/ConnectionBanner';
@@ -36,7 +37,8 @@ export function NoticeSendingPage(params: StackParams['NoticeSending']): ReactEl
   const summaries = [...useNoticeSummaries(projectId).values()].filter(
     ({ contractor }) => !contractorId || contractor.id === contractorId,
   );
-  const { recipients, exclusions } = partitionRecipients(summaries);
+  const failedChanges = useAppSelector((state) => selectFailedEntries(state, projectId).changes);
+  const { recipients, exclusions } = partitionRecipients(summaries, failedChanges);
   const { selectedIds, selectContractors, sendNotices, isSending, errorKey, result } =
     useNoticeSending(params, recipients);
 

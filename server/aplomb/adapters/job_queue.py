@@ -4,6 +4,7 @@ from uuid import UUID
 
 from celery import Celery
 
+from aplomb.adapters.event_bus import PUBLISH_TIMEOUT_SECONDS
 from aplomb.adapters.mailer import Mail
 
 SEND_MAIL_TASK = "aplomb.send_mail"
@@ -26,6 +27,11 @@ def create_celery_app(redis_url: str) -> Celery:
 class CeleryJobQueue:
     def __init__(self, redis_url: str) -> None:
         self._celery_app = create_celery_app(redis_url)
+        # There is no default, so a hung Redis would block the request and its database connection.
+        self._celery_app.conf.broker_transport_options = {
+            "socket_timeout": PUBLISH_TIMEOUT_SECONDS,
+            "socket_connect_timeout": PUBLISH_TIMEOUT_SECONDS,
+        }
 
     def enqueue_mail(self, mail: Mail) -> None:
         # kwargsrepr keeps sign-in codes out of the worker's log.

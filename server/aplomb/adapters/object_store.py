@@ -49,6 +49,8 @@ class S3ObjectStore:
             aws_secret_access_key=settings.s3_secret_access_key.get_secret_value(),
             config=Config(
                 connect_timeout=5,
+                # Three attempts at a hung store then end within a proxy's usual 60 s timeout.
+                read_timeout=15,
                 retries={"mode": "standard"},
                 # Several S3-compatible stores reject the checksum trailers sent by default.
                 request_checksum_calculation="when_required",

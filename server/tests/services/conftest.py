@@ -84,7 +84,13 @@ def prepare_services(redis, mailpit, seaweed_storage, s3_gateway, api_processes,
 
 
 def create_client(api_process):
-    return httpx2.Client(base_url=api_process.url, timeout=TIMEOUT_SECONDS, trust_env=False)
+    return httpx2.Client(
+        base_url=api_process.url,
+        # uvicorn could close an idle connection just as a test reuses it.
+        headers={"Connection": "close"},
+        timeout=TIMEOUT_SECONDS,
+        trust_env=False,
+    )
 
 
 @pytest.fixture

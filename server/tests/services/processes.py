@@ -2,6 +2,7 @@
 
 import os
 import shutil
+import signal
 import socket
 import subprocess
 from contextlib import contextmanager
@@ -86,3 +87,12 @@ class ServiceProcess:
             yield
         finally:
             self.restart()
+
+    @contextmanager
+    def simulate_hang(self):
+        """Suspend the process, whose connections stay open and get no response."""
+        self._process.send_signal(signal.SIGSTOP)
+        try:
+            yield
+        finally:
+            self._process.send_signal(signal.SIGCONT)

@@ -12,12 +12,15 @@ async function openPreview(page: Page) {
 
 test.use({ viewport: { width: 1280, height: 900 } });
 
-test('the demo button signs in to the demo project', async ({ page }) => {
+test('the demo button signs in to the demo project with its fixes and disputes', async ({
+  page,
+}) => {
   const { frame } = await openPreview(page);
 
   await page.getByRole('button', { name: 'Open the demo project' }).click();
 
   await expect(frame.getByText(/^\d+\/30 défauts ouverts$/)).toBeVisible({ timeout: 90_000 });
+  await expect(frame.getByRole('button', { name: /8 non lues/ })).toBeVisible();
 });
 
 test('the offline switch fails the requests of the app', async ({ page }) => {

@@ -2,13 +2,13 @@ import { addDays } from 'date-fns/addDays';
 import { subDays } from 'date-fns/subDays';
 
 import { listFloors, listRooms, listUnits } from '@/domain/building';
-import { listContractors } from '@/domain/contractors';
 import { buildDefectCreation, type DefectDraft } from '@/domain/defectCreation';
 import { findCurrentPlan } from '@/domain/plans';
 import type { Floor, Plan, ProjectTables, Room } from '@/types/records';
 import { formatIsoDate } from '@/utils/dates';
 
 import { DEMO_LANGUAGE } from './building';
+import { getContractorId } from './contractors';
 import { DEMO_DEFECTS, type DemoDefect } from './defects';
 import { drawDefectPicture } from './pictures/defectPicture';
 import { getPagePosition } from './plans/planSheet';
@@ -38,11 +38,8 @@ function resolveAssignment(
   { kind, dueInDays }: DemoDefect,
 ): Pick<DefectDraft, 'contractorId' | 'dueDate'> {
   if (dueInDays === undefined) return { contractorId: null, dueDate: null };
-  const contractor = listContractors(tables).find(
-    ({ company }) => company === kind.contractor.company,
-  );
   return {
-    contractorId: contractor?.id ?? null,
+    contractorId: getContractorId(tables, kind.contractor),
     dueDate: formatIsoDate(addDays(new Date(), dueInDays)),
   };
 }

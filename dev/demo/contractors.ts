@@ -1,4 +1,4 @@
-import type { WritableFields } from '@/types/records';
+import type { ProjectTables, WritableFields } from '@/types/records';
 
 export const DEMO_CONTRACTORS = {
   electrician: {
@@ -38,3 +38,12 @@ export const DEMO_CONTRACTORS = {
     email: 'contact@peinture-leman.example',
   },
 } satisfies Record<string, WritableFields['contractor']>;
+
+export function getContractorId(
+  tables: ProjectTables,
+  { company }: WritableFields['contractor'],
+): string {
+  const contractor = Object.values(tables.contractor).find((record) => record.company === company);
+  if (!contractor) throw new Error(`No contractor with company "${company}"`);
+  return contractor.id;
+}

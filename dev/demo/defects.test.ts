@@ -1,4 +1,5 @@
 import { DEMO_DEFECTS, type DemoDefect } from './defects';
+import { DEMO_DISPUTES } from './disputes';
 
 function isInsideRoom({ floor, apartment, room, x, y }: DemoDefect) {
   const unit = apartment
@@ -19,7 +20,17 @@ it('places every defect inside its room', () => {
 it('has defects in every status', () => {
   const statuses = new Set(DEMO_DEFECTS.map(({ status }) => status));
 
-  expect(statuses).toEqual(new Set(['open', 'fix_reported', 'compliant', 'noncompliant']));
+  expect(statuses).toEqual(
+    new Set(['open', 'fix_reported', 'compliant', 'noncompliant', 'accepted_as_is', 'duplicate']),
+  );
+});
+
+it('disputes only open defects that have a contractor', () => {
+  const defects = Object.keys(DEMO_DISPUTES).map((number) => DEMO_DEFECTS[Number(number) - 1]);
+
+  expect(defects).toMatchObject(
+    defects.map(() => ({ status: 'open', dueInDays: expect.any(Number) })),
+  );
 });
 
 it('leaves only open defects unassigned, since a fix needs a contractor', () => {

@@ -1,5 +1,5 @@
 import type { Point } from '@/domain/planGeometry';
-import type { DefectStatus } from '@/types/records';
+import type { DisplayedStatus } from '@/domain/reinspection';
 
 import { DEMO_FLOORS, type DemoFloor } from './building';
 import { DEFECT_KINDS, type DefectKind } from './defectKinds';
@@ -7,7 +7,7 @@ import { DEFECT_KINDS, type DefectKind } from './defectKinds';
 interface DefectEntry extends Point {
   kind: DefectKind;
   room: string;
-  status: DefectStatus;
+  status: DisplayedStatus;
   /** Negative when the due date has passed. Without it, the defect has no contractor either. */
   dueInDays?: number;
 }
@@ -50,11 +50,11 @@ export const DEMO_DEFECTS: DemoDefect[] = [
   ...locateDefects(ground, 'A-01', [
     { kind: crack, room: 'Chambre 1', x: 0.7, y: 3.3, status: 'compliant', dueInDays: -5 },
     { kind: joint, room: 'Salle de bains', x: 11.7, y: 8.8, status: 'compliant', dueInDays: -5 },
-    { kind: tile, room: 'Terrasse', x: -1.2, y: 5.2, status: 'compliant', dueInDays: 3 },
+    { kind: tile, room: 'Terrasse', x: -1.2, y: 5.2, status: 'accepted_as_is', dueInDays: 3 },
   ]),
   ...locateDefects(ground, 'A-02', [
     { kind: socket, room: 'Cuisine', x: 2.5, y: 11.9, status: 'compliant', dueInDays: -5 },
-    { kind: handle, room: 'Chambre 2', x: 8, y: 19.9, status: 'compliant', dueInDays: -4 },
+    { kind: socket, room: 'Cuisine', x: 1.6, y: 12.2, status: 'duplicate', dueInDays: -5 },
   ]),
   ...locateDefects(ground, null, [
     { kind: tile, room: 'Palier', x: 7, y: 10.3, status: 'compliant', dueInDays: 3 },

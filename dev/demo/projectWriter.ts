@@ -32,7 +32,7 @@ export class ProjectWriter {
   private readonly files: (FileReference & { content: Blob })[] = [];
 
   constructor(
-    private readonly api: ApiClient,
+    readonly api: ApiClient,
     readonly rasterizeSvg: RasterizeSvg,
   ) {}
 

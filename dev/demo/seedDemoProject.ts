@@ -5,14 +5,16 @@ import { addBuilding } from './addBuilding';
 import { addDefects } from './addDefects';
 import { DEMO_PROJECT } from './building';
 import { DEMO_CONTRACTORS } from './contractors';
+import { addDisputeReplies, reportDisputes } from './disputes';
 import { addReinspectionResults, reportFixes } from './fixes';
+import { revokeLink, sendNotices } from './links';
 import { drawBuildingPicture } from './pictures/buildingPicture';
 import { LOGO_SIZE, LOGO_SVG } from './pictures/logo';
 import { PICTURE_SIZE } from './pictures/svg';
 import { ProjectWriter, pullRecords, type RasterizeSvg } from './projectWriter';
 
-// The project has this name until its last change, so an interrupted run is recognisable.
-const INCOMPLETE_PROJECT_NAME = `${DEMO_PROJECT.name} (incomplet)`;
+// Set until the last change, so an interrupted run is recognisable. No mail shows this field.
+const INCOMPLETE_CLIENT_NAME = '(démo incomplète)';
 
 interface SeedOptions {
   apiUrl: string;
@@ -25,7 +27,7 @@ async function createDemoProject(writer: ProjectWriter, apiUrl: string): Promise
   writer.addChange(
     buildCreation('project', projectId, {
       ...DEMO_PROJECT,
-      name: INCOMPLETE_PROJECT_NAME,
+      clientName: INCOMPLETE_CLIENT_NAME,
       reportLanguages: ['fr', 'de', 'it'],
       photoKey: writer.addFile(
         'jpg',
@@ -42,12 +44,20 @@ async function createDemoProject(writer: ProjectWriter, apiUrl: string): Promise
   await addDefects(writer);
   await writer.flush();
 
-  await reportFixes(writer, apiUrl);
+  await sendNotices(writer);
+  // The bell lists the newest first, so the events that await the inspector come last.
+  await reportFixes(writer, apiUrl, ['compliant', 'noncompliant']);
+  await reportDisputes(writer, apiUrl);
+  await reportFixes(writer, apiUrl, ['fix_reported']);
+  await revokeLink(writer);
   await writer.flush();
 
   addReinspectionResults(writer);
+  addDisputeReplies(writer);
   writer.addChange(
-    buildUpdate('project', writer.getRecord('project', projectId), { name: DEMO_PROJECT.name }),
+    buildUpdate('project', writer.getRecord('project', projectId), {
+      clientName: DEMO_PROJECT.clientName,
+    }),
   );
   await writer.flush();
 }
@@ -58,9 +68,9 @@ export async function seedDemoProject({ apiUrl, token, rasterizeSvg }: SeedOptio
   const projects = (await pullRecords(api)).flatMap(({ entity, record }) =>
     entity === 'project' ? record : [],
   );
-  if (projects.some(({ name }) => name === DEMO_PROJECT.name)) return;
+  const project = projects.find(({ name }) => name === DEMO_PROJECT.name);
+  if (project && project.clientName !== INCOMPLETE_CLIENT_NAME) return;
 
-  const incompleteProject = projects.find(({ name }) => name === INCOMPLETE_PROJECT_NAME);
-  if (incompleteProject) await api.pushChanges([buildDeletion('project', incompleteProject)]);
+  if (project) await api.pushChanges([buildDeletion('project', project)]);
   await createDemoProject(new ProjectWriter(api, rasterizeSvg), apiUrl);
 }

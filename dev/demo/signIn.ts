@@ -14,8 +14,9 @@ export async function signInThroughMailbox(
 ): Promise<Schemas['SignInResponse']> {
   const api = new ApiClient({ apiUrl });
   await api.requestSignInCode({ email, language: DEMO_LANGUAGE });
-  const mail = (await listMails(apiUrl)).findLast(({ to }) => to === email);
-  const code = mail && findSignInCode(mail);
+  const mails = (await listMails(apiUrl)).filter(({ to }) => to === email);
+  // A digest of fixes may arrive after the code.
+  const code = mails.map(findSignInCode).findLast(Boolean);
   if (!code) throw new Error(`The mailbox has no sign-in code for email "${email}"`);
 
   const { token, user } = await api.signIn({ email, code });

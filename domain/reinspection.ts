@@ -35,6 +35,10 @@ export function getDisplayedStatus({
   return isUnfixed ? closureReason : status;
 }
 
+export function isClosedWithoutFix(defect: Defect): boolean {
+  return getDisplayedStatus(defect) !== defect.status;
+}
+
 /** Newest first. */
 export function listFixReports(tables: ProjectTables, defectId: string): FixReport[] {
   return Object.values(tables.fix_report)
@@ -46,7 +50,7 @@ export function getResultFields(
   { defect, latestFixReport }: DefectDetails,
   { status, note, closureReason, newDueDate }: ReinspectionResult,
 ): ResultFields {
-  const acceptsFix = status === 'compliant' && defect.status === 'fix_reported';
+  const acceptsFix = status === 'compliant' && !closureReason && defect.status === 'fix_reported';
   return {
     status,
     reinspectionNote: note,

@@ -85,7 +85,8 @@ test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testI
     await expect(app.page.getByText('Steckdose ersetzt')).toBeVisible();
     await expect(app.page.getByRole('img', { name: /^Annoncé le/ })).toBeVisible();
     await app.getButton('Conforme').click();
-    await app.getButton('Retour au projet').click();
+    await expect(app.page.getByText('Aucune correction annoncée')).toBeVisible();
+    await app.goBack();
     await openPlan(app, FLOOR);
     await expectMarker(app, 'Défaut n° 1, Conforme', COLORS.success);
     await app.goBack();

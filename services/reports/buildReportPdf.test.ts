@@ -75,6 +75,20 @@ describe('pictures', () => {
     expect(findColorBounds(page, COLORS.success).width).toBeGreaterThan(0.01);
   });
 
+  it.each([
+    ['fixed', 'Déjà conformes'],
+    ['accepted_as_is', 'Acceptés en l’état'],
+    ['duplicate', 'Clos comme doublons'],
+  ] as const)('lists a defect closed as %s only under "%s"', async (closureReason, label) => {
+    const factory = new ProjectFactory();
+    const position = { planId: (await createPlan(factory)).id, x: 0.8, y: 0.3 };
+    factory.createRecord('defect', { ...position, status: 'compliant', closureReason });
+
+    const text = await buildText(factory);
+
+    expect(text.match(/Déjà conformes|Acceptés en l’état|Clos comme doublons/g)).toEqual([label]);
+  });
+
   it('omits a compliant defect of another apartment from the floor plan', async () => {
     const factory = new ProjectFactory();
     const plan = await createPlan(factory);

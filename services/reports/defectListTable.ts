@@ -10,8 +10,8 @@ import {
   getUnitLabel,
 } from '@/domain/labels';
 import { getMarkupStrokeWidth, sanitizeMarkup } from '@/domain/photoMarkup';
-import { getDisplayedStatus } from '@/domain/reinspection';
-import type { Defect, Language, Photo } from '@/types/records';
+import { getDisplayedStatus, isClosedWithoutFix } from '@/domain/reinspection';
+import type { Language, Photo } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { encodeDataUri, escapeHtml } from '@/utils/html';
 import { joinParts } from '@/utils/text';
@@ -55,12 +55,6 @@ function renderThumbnail(details: DefectDetails, { t, thumbnails }: TableContext
   return `<div class="thumbnail">${content}</div>`;
 }
 
-function describeUnfixedClosure(defect: Defect, t: TFunction): string | null {
-  const status = getDisplayedStatus(defect);
-  if (status === defect.status || !defect.reinspectionNote) return null;
-  return joinParts([t(`defects.statuses.${status}`), defect.reinspectionNote]);
-}
-
 // Each cell is readable without its column header, which iOS prints on the first page only.
 const CELL_RENDERERS: Record<Column, CellRenderer> = {
   number: ({ defect }) => [
@@ -81,7 +75,7 @@ const CELL_RENDERERS: Record<Column, CellRenderer> = {
       ]),
       defect.severity === 'major' ? 'alert' : 'secondary',
     ),
-    renderParagraph(describeUnfixedClosure(defect, t), 'emphasis'),
+    renderParagraph(isClosedWithoutFix(defect) && defect.reinspectionNote, 'emphasis'),
   ],
   location: ({ floor, unit, room }, { language }) => [
     renderParagraph(unit && getUnitLabel(unit, language), 'emphasis'),

@@ -17,10 +17,9 @@ export function DefectEvidence({ details }: { details: DefectDetails }): ReactEl
   const { t } = useTranslation();
   const { latestFixReport } = details;
   const photos = sortPhotosForComparison(details);
-  const comparedPhotos = [
-    photos.find(({ role }) => role === 'initial'),
-    photos.find(({ id }) => id === latestFixReport?.photoId),
-  ].filter((photo) => photo !== undefined);
+  const comparedPhotos = photos.filter(
+    ({ id }, index) => index === 0 || id === latestFixReport?.photoId,
+  );
 
   return (
     <DefectOverview details={details}>

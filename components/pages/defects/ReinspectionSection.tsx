@@ -7,6 +7,7 @@ import { SectionHeader } from '@/components/common/SectionHeader';
 import { Text } from '@/components/common/Text';
 import { SPACING } from '@/constants/theme';
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
+import { getDisplayedStatus, isClosedWithoutFix } from '@/domain/reinspection';
 import { groupBy } from '@/utils/collections';
 
 import { getPhotoCaption } from './DefectPhoto';
@@ -21,6 +22,7 @@ export function ReinspectionSection({ details }: { details: DefectDetails }): Re
   const photos = listPhotos(details, 'reinspect');
   if (photos.length === 0 && !note) return null;
 
+  const status = getDisplayedStatus(details.defect);
   const days = [...groupBy(photos, (photo) => getPhotoCaption(photo, t))].reverse();
   return (
     <>
@@ -29,7 +31,11 @@ export function ReinspectionSection({ details }: { details: DefectDetails }): Re
         {note ? (
           <View style={styles.group}>
             <Text variant="caption" color="secondaryText">
-              {t('defectScreen.latestNote')}
+              {t(
+                isClosedWithoutFix(details.defect)
+                  ? `defects.statuses.${status}`
+                  : 'defectScreen.latestNote',
+              )}
             </Text>
             <QuotedNote text={note} />
           </View>

@@ -22,10 +22,12 @@ export function DeletedDefectStep({ reinspection }: ReinspectionProps): ReactEle
         title={t('reinspection.deleted.title')}
         message={t('reinspection.deleted.message')}
       >
-        <Button
-          label={t(isSingleDefect ? 'reinspection.summary.finish' : 'reinspection.next')}
-          onPress={() => setCurrentIndex(findNextIndex(session, defectTable))}
-        />
+        {!isSingleDefect && (
+          <Button
+            label={t('reinspection.next')}
+            onPress={() => setCurrentIndex(findNextIndex(session, defectTable))}
+          />
+        )}
       </EmptyState>
     </Screen>
   );

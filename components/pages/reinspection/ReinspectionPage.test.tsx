@@ -1,92 +1,179 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { AccessibilityInfo } from 'react-native';
 
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import { renderScreen } from '@/dev/testing/renderScreen';
+import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 
-async function openReinspection(titles: string[]) {
-  const factory = new ProjectFactory();
-  const fixReports = titles.map((title) => {
-    factory.createRecord('defect', { title, status: 'fix_reported' });
-    return factory.createRecord('fix_report', { note: 'Repeint' });
-  });
-  const context = await renderScreen('Reinspection', { projectId: factory.projectId }, { factory });
-  const pressButton = async (name: string) =>
-    context.user.press(await screen.findByRole('button', { name, disabled: false }));
-  const getFirstDefect = () => context.getTables().defect[fixReports[0].defectId];
-  return { ...context, fixReports, pressButton, getFirstDefect };
+import { INPUT_DELAY_MS } from './useIsInputDelayed';
+
+const UNDO_LABEL = /^Annuler le contrôle/;
+
+let factory: ProjectFactory;
+
+// A slow machine would otherwise reach the end of the undo timeout.
+beforeEach(() => {
+  jest.useFakeTimers({ now: new Date(2027, 0, 8) });
+  factory = new ProjectFactory();
+  createFixedDefect('Fissure');
+});
+afterEach(() => jest.useRealTimers());
+
+/** The defect has its title as id. */
+function createFixedDefect(title: string) {
+  factory.createRecord('defect', { id: title, title, status: 'fix_reported' });
+  factory.createRecord('fix_report', { note: 'Repeint' });
 }
 
-it('shows the note of the contractor', async () => {
-  await openReinspection(['Fissure']);
+function openReinspection(params = {}) {
+  return renderScreen('Reinspection', { projectId: factory.projectId, ...params }, { factory });
+}
 
-  expect(screen.getByText(/Repeint/)).toBeVisible();
+async function pressControl(name: string | RegExp, role = 'button', delayMs = INPUT_DELAY_MS) {
+  await act(() => jest.advanceTimersByTimeAsync(delayMs));
+  // Without a layout, a sheet never finishes closing, so an earlier one can match too.
+  fireEvent.press(screen.getAllByRole(role, { name }).at(-1));
+  await act(() => jest.advanceTimersByTimeAsync(0));
+}
+
+async function addPhoto() {
+  await pressControl(/Photo du contrôle/);
+  await pressControl('Galerie');
+}
+
+it('ignores the second tap of a double tap on the next defect', async () => {
+  createFixedDefect('Tache');
+  const { getTables } = await openReinspection();
+
+  await pressControl('Conforme');
+  await pressControl('Conforme', 'button', INPUT_DELAY_MS - 1);
+
+  expect(screen.getByText('Tache')).toBeVisible();
+  expect(getTables().defect).toMatchObject({
+    Fissure: { status: 'compliant', closureReason: 'fixed' },
+    Tache: { status: 'fix_reported' },
+  });
 });
 
-it('marks a fix compliant', async () => {
-  const { pressButton, getFirstDefect } = await openReinspection(['Fissure']);
+it('restores the photo, the reason and the due date of an undone last result', async () => {
+  const { getTables } = await openReinspection();
+  await addPhoto();
+  await pressControl('Non conforme');
+  await pressControl('Encore visible', 'checkbox');
+  await pressControl('Dans 7 jours', 'radio');
+  await pressControl('Déclarer non conforme');
 
-  await pressButton('Conforme');
+  await pressControl(UNDO_LABEL);
+  await pressControl(/^Motif/);
+  await pressControl('Déclarer non conforme');
 
-  await waitFor(() =>
-    expect(getFirstDefect()).toMatchObject({ status: 'compliant', closureReason: 'fixed' }),
-  );
+  expect(getTables().defect.Fissure).toMatchObject({
+    status: 'noncompliant',
+    reinspectionNote: 'Encore visible',
+    dueDate: '2027-01-15',
+  });
+  const photos = Object.values(getTables().photo);
+  expect(photos.filter(({ role }) => role === 'reinspect')).toHaveLength(1);
 });
 
-it('reopens a defect with the reason and the reviewed fix', async () => {
-  const { user, fixReports, pressButton, getFirstDefect } = await openReinspection(['Fissure']);
-  await pressButton('Non conforme');
-  await user.paste(await screen.findByLabelText(/Motif/), 'Encore visible');
+it('returns to the defect on an undo after the screen was left', async () => {
+  await openReinspection();
+  await pressControl('Conforme');
+  await pressControl('Terminer');
 
-  await pressButton('Rouvrir le défaut');
+  await pressControl(UNDO_LABEL);
 
-  await waitFor(() =>
-    expect(getFirstDefect()).toMatchObject({
-      status: 'noncompliant',
-      reinspectionNote: 'Encore visible',
-      reviewedFixReportId: fixReports[0].id,
-    }),
+  expect(screen.getByLabelText('Défaut n° 1, Correction annoncée')).toBeVisible();
+});
+
+it('announces the undo of a result given on the defect screen', async () => {
+  const params = { projectId: factory.projectId, defectId: 'Fissure' };
+  const { getTables } = await renderScreen('Defect', params, { factory });
+  await pressControl('Déclarer conforme');
+  await pressControl('Oui, c’est conforme');
+  expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
+    expect.stringContaining('Conforme. Bouton Annuler'),
   );
+
+  await pressControl(UNDO_LABEL);
+
+  expect(getTables().defect.Fissure.status).toBe('fix_reported');
 });
 
 it('keeps the reason and shows an error when the write fails', async () => {
-  const { adapters, user, pressButton } = await openReinspection(['Fissure']);
-  await pressButton('Non conforme');
-  await user.paste(await screen.findByLabelText(/Motif/), 'Encore visible');
+  const { adapters } = await openReinspection();
+  await pressControl('Non conforme');
+  fireEvent.changeText(await screen.findByLabelText(/^Remarque/), 'Côté fenêtre');
   simulateFullDisk(adapters);
+  jest.spyOn(console, 'warn').mockImplementation(() => undefined);
 
-  await pressButton('Rouvrir le défaut');
+  await pressControl('Déclarer non conforme');
 
-  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
-  expect(screen.getByLabelText(/Motif/)).toHaveDisplayValue('Encore visible');
+  expect(screen.getByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+  expect(screen.getByLabelText(/^Remarque/)).toHaveDisplayValue('Côté fenêtre');
 });
 
-it('attaches a photo to the result', async () => {
-  const { pressButton, getTables } = await openReinspection(['Fissure']);
-  await pressButton('Galerie');
-  await screen.findByRole('button', { name: /Retirer/ });
+it('reopens on the same defect with its photo after a kill', async () => {
+  createFixedDefect('Tache');
+  const context = await openReinspection();
+  await pressControl('Passer');
+  await addPhoto();
 
-  await pressButton('Conforme');
+  await killAndRelaunch(context);
 
-  await waitFor(() =>
-    expect(Object.values(getTables().photo)).toContainEqual(
-      expect.objectContaining({ role: 'reinspect' }),
-    ),
+  expect(screen.getByText('Tache')).toBeVisible();
+  expect(screen.getByRole('button', { name: /Retirer/ })).toBeVisible();
+});
+
+it('blocks the result until a fix that arrived meanwhile is shown', async () => {
+  const { services } = await openReinspection();
+  const record = factory.createRecord('fix_report', { note: 'Refait' });
+
+  await act(() =>
+    services.getWorkspace().replica.saveConfirmedRecords([{ entity: 'fix_report', record }]),
   );
+  await pressControl('Conforme');
+
+  expect(screen.getByText(/Repeint/)).toBeVisible();
+  await pressControl('Afficher');
+  expect(screen.getByText(/Refait/)).toBeVisible();
+  expect(screen.getByRole('button', { name: 'Conforme' })).toBeEnabled();
 });
 
-it('moves on to the next fix after a result', async () => {
-  const { pressButton } = await openReinspection(['Fissure', 'Tache']);
+it('closes a defect as a duplicate, with a note', async () => {
+  const { getTables } = await openReinspection();
+  await pressControl('Clore sans correction');
+  await pressControl(/^Doublon/, 'radio');
+  fireEvent.changeText(screen.getByLabelText(/^Remarque/), 'Voir 12');
 
-  await pressButton('Conforme');
+  await pressControl('Clore le défaut');
 
-  expect(await screen.findByText('Tache')).toBeVisible();
+  expect(getTables().defect.Fissure).toMatchObject({
+    status: 'compliant',
+    closureReason: 'duplicate',
+    reinspectionNote: 'Voir 12',
+  });
 });
 
-it('says when every fix has been checked', async () => {
-  const { pressButton } = await openReinspection(['Fissure']);
+it('goes from an apartment’s walk-through to the next apartment', async () => {
+  const [unitId] = Object.keys(factory.tables.unit);
+  factory.createRecord('unit', { label: 'A-12' });
+  factory.createRecord('room');
+  factory.createRecord('defect', { title: 'Tache' });
+  await renderScreen('WalkThrough', { projectId: factory.projectId, unitId }, { factory });
+  await pressControl('Contrôler');
+  await pressControl('Conforme');
 
-  await pressButton('Conforme');
+  await pressControl(/^Continuer.*A-12/);
 
-  expect(await screen.findByText('Contrôle terminé')).toBeVisible();
+  expect(screen.getByText('Tache')).toBeVisible();
+});
+
+it('offers a skipped defect again at the end', async () => {
+  await openReinspection();
+  await pressControl('Passer');
+
+  await pressControl(/^Reste à contrôler/);
+
+  expect(screen.getByText('Fissure')).toBeVisible();
 });

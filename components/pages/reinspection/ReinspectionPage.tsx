@@ -38,7 +38,9 @@ export function ReinspectionPage(params: StackParams['Reinspection']): ReactElem
     if (isClosing) return <Screen header={<ReinspectionHeader reinspection={reinspection} />} />;
     if (currentId === undefined) return <ReinspectionSummary reinspection={reinspection} />;
     if (!details) return <DeletedDefectStep reinspection={reinspection} />;
-    return <ReinspectionStep key={currentId} reinspection={reinspection} details={details} />;
+    // An undo of the defect on screen remounts the step, which would take it for a colleague's change.
+    const key = `${currentId}:${session.inspectedIds.includes(currentId)}`;
+    return <ReinspectionStep key={key} reinspection={reinspection} details={details} />;
   }
 
   return (

@@ -34,7 +34,6 @@ export function UndoBar({ defect, onUndo }: UndoBarProps): ReactElement {
       </View>
       <LinkButton
         color="primaryTile"
-        icon="arrowUndo"
         label={t('reinspection.undo.action')}
         accessibilityLabel={t('reinspection.undo.label', { number })}
         onPress={onUndo}

@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 
 // Longer than DoubleTapGuard's timeout, because a compliant result is final.
-const INPUT_DELAY_MS = 500;
+export const INPUT_DELAY_MS = 500;
 
 /** True just after mounting, while a tap may be the second one of a double tap. */
 export function useIsInputDelayed(): boolean {

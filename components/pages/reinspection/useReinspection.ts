@@ -1,3 +1,5 @@
+import { useRoute } from '@react-navigation/native';
+
 import { useAdapters } from '@/components/common/adaptersContext';
 import { absorbDoubleTap } from '@/components/common/doubleTap';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -52,6 +54,7 @@ export function useReinspection(params: StackParams['Reinspection']): Reinspecti
   const { projectId } = params;
   const isSingleDefect = params.defectId !== undefined;
   const dispatch = useAppDispatch();
+  const routeKey = useRoute().key;
   const { device } = useAdapters();
   const defects = useDefectDetails(projectId);
   const defectTable = useProjectTables(projectId).defect;
@@ -69,7 +72,7 @@ export function useReinspection(params: StackParams['Reinspection']): Reinspecti
   async function saveResult(details: DefectDetails, input: ResultInput): Promise<void> {
     const draft = getDraft(session, details.defect.id);
     const result = { ...input, photos: draft.photos };
-    const write = dispatch(saveReinspectionResult(details, result, draft));
+    const write = dispatch(saveReinspectionResult(details, result, { routeKey, draft }));
     // The screen that a single defect returns to does not expect the second tap.
     await (isSingleDefect ? absorbDoubleTap(write) : write);
     device.playHaptic('success');

@@ -1,4 +1,6 @@
+import { StackActions } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
+import { AccessibilityInfo } from 'react-native';
 
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -13,20 +15,20 @@ export function useUndoResult(): (result: UndoableResult) => void {
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
 
-  function showDefect({ defect: { id: defectId, projectId }, draft }: UndoableResult): void {
-    if (!draft) {
+  function showDefect({ defect: { id: defectId, projectId }, source }: UndoableResult): void {
+    if (!source) {
       navigation.navigate('Defect', { projectId, defectId }, { pop: true });
-    } else if (navigation.getState().routes.some(({ name }) => name === 'Reinspection')) {
+    } else if (navigation.getState().routes.some(({ key }) => key === source.routeKey)) {
       navigation.navigate('Reinspection', { projectId }, { pop: true, merge: true });
     } else {
-      navigation.navigate('Reinspection', { projectId, defectId });
+      navigation.dispatch(StackActions.push('Reinspection', { projectId, defectId }));
     }
   }
 
   const [undoResult] = useAsyncAction(async (result: UndoableResult) => {
     const isUndone = await dispatch(undoReinspectionResult(result));
     if (!isUndone) return showToast('error', t('reinspection.undo.expired'));
-    showToast('success', t('reinspection.undo.done'));
+    AccessibilityInfo.announceForAccessibility(t('reinspection.undo.done'));
     showDefect(result);
   });
   return undoResult;

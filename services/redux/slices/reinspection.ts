@@ -5,12 +5,18 @@ import type { Defect } from '@/types/records';
 
 import { endSession } from './session';
 
+/** The re-inspection screen on which a result was given, and its input. */
+export interface ResultSource {
+  routeKey: string;
+  draft: ResultDraft;
+}
+
 export interface UndoableResult {
   actionId: string;
   /** The defect with the result applied. */
   defect: Defect;
   /** `null` for a result that was given on the defect's own screen. */
-  draft: ResultDraft | null;
+  source: ResultSource | null;
 }
 
 interface ReinspectionState {

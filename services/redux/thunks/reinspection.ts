@@ -5,25 +5,25 @@ import {
   getResultFields,
   type ReinspectionResult,
 } from '@/domain/reinspection';
-import type { ResultDraft } from '@/domain/reinspectionDraft';
 import { createId } from '@/utils/ids';
 
 import {
   addUndoableResult,
   removeUndoableResult,
+  type ResultSource,
   setUndoneDraft,
   type UndoableResult,
 } from '../slices/reinspection';
 import type { AppThunk } from '../store';
 
 /**
- * Stores `result` at once, and pauses its sending while it can be undone. `draft` is the input that
- * an undo restores; the same write removes its stored copy.
+ * Stores `result` at once, and pauses its sending while it can be undone. An undo restores the draft
+ * of `source`, whose stored copy the same write removes.
  */
 export function saveReinspectionResult(
   details: DefectDetails,
   result: ReinspectionResult,
-  draft: ResultDraft | null = null,
+  source: ResultSource | null = null,
 ): AppThunk {
   return async (dispatch, _getState, services) => {
     const actionId = createId();
@@ -32,12 +32,12 @@ export function saveReinspectionResult(
         id: actionId,
         changes: buildReinspectionChanges(details, result),
         files: listPhotoFiles(details.defect.projectId, result.photos),
-        values: draft ? { formDraft: null } : {},
+        values: source ? { formDraft: null } : {},
       },
       () => dispatch(removeUndoableResult(actionId)),
     );
     const defect = { ...details.defect, ...getResultFields(details, result) };
-    dispatch(addUndoableResult({ actionId, defect, draft }));
+    dispatch(addUndoableResult({ actionId, defect, source }));
   };
 }
 
@@ -45,11 +45,11 @@ export function saveReinspectionResult(
 export function undoReinspectionResult({
   actionId,
   defect,
-  draft,
+  source,
 }: UndoableResult): AppThunk<Promise<boolean>> {
   return async (dispatch, _getState, services) => {
     const isUndone = await services.getWorkspace().syncEngine.pausedActions.undoAction(actionId);
-    if (isUndone && draft) dispatch(setUndoneDraft({ defectId: defect.id, draft }));
+    if (isUndone && source) dispatch(setUndoneDraft({ defectId: defect.id, draft: source.draft }));
     return isUndone;
   };
 }

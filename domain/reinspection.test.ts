@@ -1,0 +1,77 @@
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import type { Defect } from '@/types/records';
+
+import { listDefectDetails } from './defectDetails';
+import { getResultFields } from './reinspection';
+import { buildRejectionNote, EMPTY_RESULT_DRAFT, type ResultDraft } from './reinspectionDraft';
+import { findBlockingUpdate } from './reinspectionUpdates';
+
+function createFixedDefect() {
+  const factory = new ProjectFactory();
+  const contractorId = factory.createRecord('contractor').id;
+  factory.createRecord('defect', { status: 'fix_reported', contractorId });
+  factory.createRecord('fix_report');
+  return { factory, details: listDefectDetails(factory.tables)[0] };
+}
+
+describe('getResultFields', () => {
+  const { details } = createFixedDefect();
+  const input = { note: '', photos: [] };
+
+  it('names the accepted fix and its contractor', () => {
+    expect(getResultFields(details, { ...input, status: 'compliant' })).toMatchObject({
+      closureReason: 'fixed',
+      reviewedFixReportId: details.latestFixReport?.id,
+      contractorId: details.defect.contractorId,
+    });
+  });
+
+  it('sends no due date unless a new one was chosen', () => {
+    const fields = getResultFields(details, { ...input, status: 'noncompliant', newDueDate: null });
+
+    expect(fields).not.toHaveProperty('dueDate');
+  });
+});
+
+describe('buildRejectionNote', () => {
+  const draft: ResultDraft = { ...EMPTY_RESULT_DRAFT, rejectionReasons: ['stillVisible'] };
+
+  it('writes a reason in the languages of the contractor and the inspector', () => {
+    expect(buildRejectionNote(draft, ['de', 'fr'])).toBe('Noch sichtbar / Encore visible');
+  });
+
+  it('writes a reason once when both have the same language', () => {
+    expect(buildRejectionNote(draft, ['fr', 'fr'])).toBe('Encore visible');
+  });
+
+  it('appends the typed text on a line of its own', () => {
+    const note = buildRejectionNote({ ...draft, rejectionNote: ' Côté fenêtre ' }, ['fr']);
+
+    expect(note).toBe('Encore visible\nCôté fenêtre');
+  });
+});
+
+describe('findBlockingUpdate', () => {
+  it.each<[Partial<Defect>, string | null]>([
+    [{ status: 'compliant' }, 'closed'],
+    [{ status: 'noncompliant' }, 'rejected'],
+    [{ status: 'open', contractorId: null }, 'reassigned'],
+    [{ priority: 'high' }, null],
+  ])('maps the change %j to %s', (fields, expectedUpdate) => {
+    const { details } = createFixedDefect();
+
+    const update = findBlockingUpdate(details, {
+      ...details,
+      defect: { ...details.defect, ...fields },
+    });
+
+    expect(update).toBe(expectedUpdate);
+  });
+
+  it('detects a second fix, which leaves the status unchanged', () => {
+    const { factory, details } = createFixedDefect();
+    factory.createRecord('fix_report');
+
+    expect(findBlockingUpdate(details, listDefectDetails(factory.tables)[0])).toBe('newFix');
+  });
+});

@@ -10,6 +10,7 @@ from starlette.middleware.gzip import DEFAULT_EXCLUDED_CONTENT_TYPES, GZipMiddle
 from aplomb.access_log import install_access_log_filter
 from aplomb.accounts.router import router as accounts_router
 from aplomb.adapters import Adapters
+from aplomb.contractor_page.error_pages import ErrorPageMiddleware
 from aplomb.contractor_page.router import router as contractor_page_router
 from aplomb.contractors.router import router as contractors_router
 from aplomb.error_handling import enforce_body_limit, install_error_handling
@@ -72,6 +73,7 @@ def create_app(settings: AppSettings, adapters: Adapters) -> FastAPI:
     for router in ROUTERS:
         app.include_router(router, max_body_size=DEFAULT_MAX_BODY_BYTES)
     install_error_handling(app)
+    app.add_middleware(ErrorPageMiddleware)
     app.add_middleware(
         GZipMiddleware, exclude_content_types=(*DEFAULT_EXCLUDED_CONTENT_TYPES, PDF_CONTENT_TYPE)
     )

@@ -5,6 +5,7 @@ from typing import Annotated
 from fastapi import APIRouter, Depends, File, Form, Request, Response, status
 from fastapi.responses import HTMLResponse, RedirectResponse
 
+from aplomb.contractor_page.concurrency import limit_concurrent_uploads
 from aplomb.contractor_page.defect_cards import DefectGroup
 from aplomb.contractor_page.errors import SubmissionRejectedError
 from aplomb.contractor_page.forms import DefectForm, FixForm
@@ -55,7 +56,11 @@ class FormHandler:
 FormHandlerDependency = Annotated[FormHandler, Depends()]
 
 
-@router.post("/c/{token}/fix", max_body_size=MAX_FIX_FORM_BYTES)
+@router.post(
+    "/c/{token}/fix",
+    max_body_size=MAX_FIX_FORM_BYTES,
+    dependencies=[Depends(limit_concurrent_uploads, scope="function")],
+)
 def report_fix(
     form: Annotated[FixForm, File()],
     handler: FormHandlerDependency,

@@ -2,7 +2,7 @@ from pathlib import Path
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, Query, Request
+from fastapi import APIRouter, Query, Request, Response
 from fastapi.responses import HTMLResponse
 from fastapi.staticfiles import StaticFiles
 from xstatic.pkg import roboto_fontface
@@ -11,6 +11,7 @@ from aplomb.contractor_page.defect_cards import DefectGroup
 from aplomb.contractor_page.errors import PageNotFoundError
 from aplomb.contractor_page.form_router import router as form_router
 from aplomb.contractor_page.image_router import router as image_router
+from aplomb.contractor_page.page_cache import create_page_response, get_compressed_list
 from aplomb.contractor_page.queries import find_defect
 from aplomb.contractor_page.rendering import FormFeedback, render_defect_list, render_floor_plan
 from aplomb.contractor_page.routing import ContractorPageRoute, LinkDependency
@@ -34,11 +35,13 @@ def show_defects(
     event_bus: EventBusDependency,
     group: DefectGroup = DefectGroup.OPEN,
     reported_defect_id: Annotated[UUID | None, Query(alias="reported")] = None,
-) -> HTMLResponse:
-    if not is_automated_request(request.headers) and record_visit(session, link):
+) -> Response:
+    if not is_automated_request(request) and record_visit(session, link):
         publish_project_change(session, event_bus, link.contractor.project_id)
-    feedback = FormFeedback(reported_defect_id) if reported_defect_id else None
-    return HTMLResponse(render_defect_list(session, link, group, feedback))
+    if reported_defect_id:
+        feedback = FormFeedback(reported_defect_id)
+        return HTMLResponse(render_defect_list(session, link, group, feedback))
+    return create_page_response(get_compressed_list(session, link, group), request.headers)
 
 
 @router.get("/c/{token}/defects/{defect_id}/plan")

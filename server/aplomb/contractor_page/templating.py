@@ -29,8 +29,6 @@ environment = Environment(
     undefined=StrictUndefined,
     trim_blocks=True,
     lstrip_blocks=True,
-    # Otherwise each include of each card checks its file's modification time.
-    auto_reload=False,
 )
 environment.filters.update(format_date=format_date, convert_to_site_date=convert_to_site_date)
 environment.globals.update(

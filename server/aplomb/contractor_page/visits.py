@@ -3,8 +3,8 @@
 import re
 from datetime import timedelta
 
+from fastapi import Request
 from sqlmodel import Session, col, select
-from starlette.datastructures import Headers
 
 from aplomb.clock import get_current_time
 from aplomb.contractor_page.link import Link, open_link_transaction
@@ -18,9 +18,11 @@ LINK_PREVIEW_USER_AGENT_PATTERN = re.compile(
 )
 
 
-def is_automated_request(headers: Headers) -> bool:
+def is_automated_request(request: Request) -> bool:
+    headers = request.headers
     is_link_preview = LINK_PREVIEW_USER_AGENT_PATTERN.search(headers.get("User-Agent", ""))
-    return bool(is_link_preview) or "prefetch" in headers.get("Sec-Purpose", "")
+    is_prefetch = "prefetch" in headers.get("Sec-Purpose", "")
+    return request.method == "HEAD" or bool(is_link_preview) or is_prefetch
 
 
 def record_visit(session: Session, link: Link) -> bool:

@@ -3,10 +3,11 @@
 import re
 from collections.abc import Collection
 from dataclasses import dataclass
+from functools import lru_cache
 from pathlib import Path
 from uuid import UUID
 
-from natsort import natsorted, ns
+from natsort import natsort_keygen, ns
 from sqlalchemy.orm import selectinload
 from sqlmodel import Session, col, or_, select
 from sqlmodel.sql.expression import SelectOfScalar
@@ -24,6 +25,8 @@ WORD_PATTERN = re.compile(r"[^\W\d_]{3,}")
 
 # The statuses in which a defect waits for its contractor.
 ACTIONABLE_STATUSES = (DefectStatus.OPEN, DefectStatus.NONCOMPLIANT)
+
+_get_natural_key = lru_cache(natsort_keygen(alg=ns.IGNORECASE))
 
 
 @dataclass(frozen=True)
@@ -55,7 +58,7 @@ def list_contractor_defects(
     defects = session.exec(query.options(selectinload("*"))).all()
     return [
         translate_defect(defect, contractor.language)
-        for defect in natsorted(defects, key=_get_sort_key, alg=ns.IGNORECASE)
+        for defect in sorted(defects, key=_get_sort_key)
     ]
 
 
@@ -74,14 +77,14 @@ def get_record_text(typed_text: str, translations: Translations | None, language
     return getattr(translations, language) if translations else typed_text
 
 
-def _get_sort_key(defect: Defect) -> tuple[bool, int, str, bool, str, int, int]:
+def _get_sort_key(defect: Defect) -> tuple[object, ...]:
     unit = defect.room.unit
     return (
         unit.floor is None,
         unit.floor.order if unit.floor else 0,
-        unit.floor.label if unit.floor else "",
+        _get_natural_key(unit.floor.label if unit.floor else ""),
         unit.kind == UnitKind.APARTMENT,
-        unit.label,
+        _get_natural_key(unit.label),
         defect.room.order,
         defect.number,
     )

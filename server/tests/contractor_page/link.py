@@ -59,6 +59,20 @@ class ContractorLink:
             follow_redirects=False,
         )
 
+    def get_form_version(self):
+        return self.get_page().find("input", {"name": "defectVersion"})["value"]
+
+    def reject_fix(self, note=""):
+        """Mark the project's only fix non-compliant."""
+        [fix_report] = self.project.list_records("fix_report")
+        self.project.push_update(
+            "defect",
+            fix_report["defectId"],
+            status="noncompliant",
+            reviewedFixReportId=fix_report["id"],
+            reinspectionNote=note,
+        )
+
     def get_floor_plan(self, defect):
         return self.client.get(f"{self.path}/defects/{defect['id']}/plan")
 

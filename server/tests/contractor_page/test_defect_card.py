@@ -87,3 +87,31 @@ def test_card_says_that_its_plan_is_not_uploaded_yet(link, project):
     link.create_defect(planId=project.create_record("plan")["id"], x=0.5, y=0.5)
 
     assert "Floor plan not uploaded yet" in get_text(link.get_page().article)
+
+
+@pytest.mark.parametrize(
+    ("closure_reason", "expected_status"),
+    [("fixed", "Compliant"), ("accepted_as_is", "Accepted as is"), ("duplicate", "Duplicate")],
+)
+def test_closed_card_names_its_closure_reason(link, closure_reason, expected_status):
+    link.create_defect(status="compliant", closureReason=closure_reason)
+
+    assert get_text(link.get_page(group="compliant").article.strong) == expected_status
+
+
+def test_reason_for_a_rejected_fix_is_shown_to_its_contractor(link):
+    link.post_fix(link.create_defect())
+
+    link.reject_fix("Second coat missing")
+
+    assert "Second coat missing" in get_text(link.get_page().article)
+
+
+def test_reason_for_a_rejected_fix_is_hidden_from_the_next_contractor(link, other_link, project):
+    defect = link.create_defect()
+    link.post_fix(defect)
+    link.reject_fix("Second coat missing")
+
+    project.push_update("defect", defect["id"], contractorId=other_link.contractor_id)
+
+    assert "Second coat missing" not in get_text(other_link.get_page().article)

@@ -17,6 +17,17 @@ def test_header_names_project_company_cfc_code_and_open_count(link):
     assert header == "Résidence du Parc Peinture Exemple SA CFC 285 · 1 open defect"
 
 
+def test_contact_is_the_site_management_and_the_owner(link, project, inspector):
+    project.push_update("project", project.id, siteManagementName="Atelier Favre")
+    inspector.send_request("PATCH", "/me", json={"name": "Claire Favre"})
+
+    contact = link.get_page().address
+
+    email = inspector.user["email"]
+    assert get_text(contact) == f"Site management · Atelier Favre Claire Favre {email}"
+    assert contact.a["href"].startswith(f"mailto:{email}?subject=R%C3%A9sidence%20du%20Parc")
+
+
 @pytest.mark.parametrize(
     ("group", "expected_titles"),
     [

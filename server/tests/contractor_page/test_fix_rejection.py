@@ -1,5 +1,8 @@
+from unittest.mock import Mock
+
 import pytest
 
+from aplomb.adapters.object_store import ObjectStoreUnavailableError
 from tests.contractor_page.link import get_alert, parse_page
 from tests.file_factories import build_jpeg
 
@@ -87,3 +90,26 @@ def test_different_second_fix_is_refused_before_reinspection(link, project, fiel
     assert response.status_code == 409
     assert "already been reported" in get_alert(response)
     assert len(project.list_records("fix_report")) == 1
+
+
+def test_link_revoked_during_the_upload_records_no_fix(link, project, adapters, monkeypatch):
+    def revoke_link(*arguments):
+        project.inspector.send_request("POST", f"/contractors/{link.contractor_id}/revoke-link")
+
+    monkeypatch.setattr(adapters.object_store, "put_object", revoke_link)
+
+    response = link.post_fix(link.create_defect())
+
+    assert response.status_code == 404
+    assert project.list_records("fix_report") == []
+
+
+def test_object_store_failure_keeps_the_note_for_a_retry(link, adapters, monkeypatch):
+    put_object = Mock(side_effect=ObjectStoreUnavailableError)
+    monkeypatch.setattr(adapters.object_store, "put_object", put_object)
+
+    response = link.post_fix(link.create_defect(), note="Repainted")
+
+    assert response.status_code == 503
+    assert "try again" in get_alert(response)
+    assert parse_page(response).textarea.text == "Repainted"

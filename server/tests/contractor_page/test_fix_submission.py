@@ -2,7 +2,7 @@ from concurrent.futures import ThreadPoolExecutor
 from uuid import UUID
 
 from aplomb.defects.models import Defect
-from tests.contractor_page.link import get_text, parse_page
+from tests.contractor_page.link import get_text, list_texts, parse_page
 
 
 def test_fix_reaches_the_inspector(link, project, inspector):
@@ -65,12 +65,9 @@ def test_concurrent_submissions_make_one_fix(link, project):
 def test_noncompliant_defect_accepts_another_fix(link, project):
     defect = link.create_defect()
     link.post_fix(defect)
-    [fix_report] = project.list_records("fix_report")
-    project.push_update(
-        "defect", defect["id"], status="noncompliant", reviewedFixReportId=fix_report["id"]
-    )
+    link.reject_fix()
 
-    link.post_fix(defect)
+    link.post_fix(defect, defectVersion=link.get_form_version())
 
     assert len(project.list_records("fix_report")) == 2
     assert project.get_record("defect", defect["id"])["status"] == "fix_reported"
@@ -78,3 +75,28 @@ def test_noncompliant_defect_accepts_another_fix(link, project):
 
 def test_opening_the_form_address_redirects_to_the_page(link, client):
     assert client.get(f"{link.path}/fix").url.path == link.path
+
+
+def test_retry_after_reinspection_makes_no_second_fix(link, project):
+    defect = link.create_defect()
+    form_version = link.get_form_version()
+    link.post_fix(defect, defectVersion=form_version)
+    link.reject_fix()
+
+    link.post_fix(defect, defectVersion=form_version)
+
+    assert project.get_record("defect", defect["id"])["status"] == "noncompliant"
+
+
+def test_script_gets_only_the_submitted_card_and_the_counts(link):
+    link.create_defect(title="Other")
+    headers = {"X-Requested-With": "XMLHttpRequest"}
+
+    response = link.post_fix(link.create_defect(title="Fixed"), headers=headers)
+
+    assert list_texts(parse_page(response), "nav a, h3") == [
+        "Open 1",
+        "Reported 1",
+        "Closed 0",
+        "Fixed",
+    ]

@@ -10,7 +10,7 @@ BODY_LIMITS = dict.fromkeys(HTTP_ROUTES, 64 * KILOBYTE) | {
     "POST /photos": 50 * MEGABYTE + 64 * KILOBYTE,
     "POST /c/{token}/fix": 50 * MEGABYTE,
 }
-FORM_ROUTES = ["POST /photos", "POST /c/{token}/fix"]
+FORM_ROUTES = ["POST /photos", "POST /c/{token}/fix", "POST /c/{token}/dispute"]
 BODY_ROUTES = [label for label, route in HTTP_ROUTES.items() if route.body_field]
 
 
@@ -28,6 +28,14 @@ def send_request(project, route, headers, content=None):
     return project.inspector.client.request(method, path, headers=headers, content=content)
 
 
+def assert_too_large(route, response):
+    assert response.status_code == 413
+    if " /c/" in route:
+        assert "too large to send" in response.text
+    else:
+        assert response.json()["errorCode"] == "payload_too_large"
+
+
 @pytest.fixture(params=["signed in", "anonymous"])
 def headers(request, populated_project):
     if request.param == "anonymous":
@@ -43,7 +51,7 @@ def test_content_length_over_the_limit_is_refused_without_the_body(
 
     response = send_request(populated_project, route, headers)
 
-    assert (response.status_code, response.json()["errorCode"]) == (413, "payload_too_large")
+    assert_too_large(route, response)
 
 
 def test_route_that_takes_no_body_does_not_run_with_one_over_the_limit(inspector):
@@ -59,7 +67,7 @@ def test_chunked_body_over_the_limit_is_refused(populated_project, headers, rout
     response = send_request(populated_project, route, headers, iter([body]))
 
     assert response.request.headers["Transfer-Encoding"] == "chunked"
-    assert (response.status_code, response.json()["errorCode"]) == (413, "payload_too_large")
+    assert_too_large(route, response)
 
 
 @pytest.mark.parametrize("route", BODY_ROUTES)

@@ -126,6 +126,8 @@
   position: relative;
   padding-top: 80%;
   overflow: hidden;
+  /* With loading="lazy" alone, Chromium loads the images of 15 cards on a slow connection. */
+  content-visibility: auto;
   border-radius: 8px;
   background: var(--background);
 }

@@ -4,13 +4,14 @@
 const MAX_PHOTO_SIDE_PIXELS = 1600;
 const JPEG_QUALITY = 0.8;
 // Progress reaches 100% once the system has buffered the body, long before a slow link has sent it.
-const STALL_TIMEOUT_MS = 60_000;
-const PRINT_TIMEOUT_MS = 60_000;
+const STALL_TIMEOUT_MS = 60 * 1000;
+const PRINT_TIMEOUT_MS = 60 * 1000;
+const SECONDARY_TAB_NAME = 'aplomb-secondary';
 /** @type {Record<number, string>} */
 const ERROR_KEYS_BY_STATUS = { 404: 'linkRevoked', 413: 'tooLarge' };
 
-/** @type {WeakMap<HTMLFormElement, Promise<Blob>>} */
-const preparedPhotos = new WeakMap();
+/** @type {WeakMap<File, Promise<Blob | null>>} */
+const shrunkPhotos = new WeakMap();
 
 /** @param {string} id */
 function getTemplate(id) {
@@ -61,22 +62,31 @@ async function shrinkPhoto(file) {
   return new Promise((resolve) => canvas.toBlob(resolve, 'image/jpeg', JPEG_QUALITY));
 }
 
-/**
- * Previews `file` and returns what to upload: the original if it cannot be shrunk.
- * @param {HTMLInputElement} input
- * @param {File} file
- */
-async function preparePhoto(input, file) {
-  const photo = await shrinkPhoto(file).catch(() => null);
-  if (photo && input.files && input.files[0] === file) {
-    const preview = new Image();
-    preview.className = 'photo-preview';
-    preview.alt = '';
-    preview.src = URL.createObjectURL(photo);
-    preview.onload = () => URL.revokeObjectURL(preview.src);
-    input.after(preview);
+/** @param {HTMLFormElement} form */
+function getShrunkPhoto(form) {
+  /** @type {File | undefined} */
+  const file = form.photo && form.photo.files[0];
+  if (file && !shrunkPhotos.has(file)) {
+    // A phone that is short of memory can fail to draw. The original is then sent.
+    const photo = shrinkPhoto(file).catch(() => null);
+    shrunkPhotos.set(file, photo);
   }
-  return photo || file;
+  return file && shrunkPhotos.get(file);
+}
+
+/** @param {HTMLFormElement} form */
+async function previewPhoto(form) {
+  form.querySelectorAll('.photo-preview').forEach((preview) => preview.remove());
+  const pendingPhoto = getShrunkPhoto(form);
+  const photo = await pendingPhoto;
+  const isSuperseded = pendingPhoto !== getShrunkPhoto(form);
+  if (!photo || isSuperseded) return;
+  const preview = new Image();
+  preview.className = 'photo-preview';
+  preview.alt = '';
+  preview.src = URL.createObjectURL(photo);
+  preview.onload = () => URL.revokeObjectURL(preview.src);
+  form.photo.after(preview);
 }
 
 /**
@@ -124,8 +134,8 @@ async function submitForm(form, button) {
   button.before(progressBar);
 
   const body = new FormData(form);
-  const photo = await preparedPhotos.get(form);
-  if (photo) body.set('photo', photo, 'photo');
+  const photo = await getShrunkPhoto(form);
+  if (photo) body.set('photo', photo, 'photo.jpg');
   const request = await postForm(form.action, body, progressBar);
 
   progressBar.remove();
@@ -150,12 +160,16 @@ function setBusy(form, isBusy) {
  * @param {HTMLElement} card
  */
 function replaceCard(card) {
+  const hadFocus = document.querySelector(`#${card.id} :focus`) !== null;
   for (const element of Array.from(card.ownerDocument.body.children)) {
     const outdatedElement = document.getElementById(element.id);
     if (outdatedElement) outdatedElement.replaceWith(element);
   }
   const message = card.querySelector('.message');
-  if (message instanceof HTMLElement) message.focus();
+  const { top, bottom } = card.getBoundingClientRect();
+  // The contractor may have moved on to another card during the upload.
+  const isOnScreen = bottom > 0 && top < window.innerHeight;
+  if (hadFocus && isOnScreen && message instanceof HTMLElement) message.focus();
 }
 
 /**
@@ -207,17 +221,17 @@ async function printList(button) {
 function handleLinkClick(event, link) {
   if (link.matches('.back-link') && window.opener && !window.opener.closed) {
     window.close();
-  } else if (link.origin === location.origin && hasUnsentInput() && window.open(link.href)) {
+  } else if (link.origin === location.origin && hasUnsentInput()) {
     // A photo from the camera exists only in its form, and iOS does not ask before leaving a page.
+    const tab = window.open(link.href);
+    if (!tab) return;
+    tab.name = SECONDARY_TAB_NAME;
     event.preventDefault();
   }
 }
 
 document.addEventListener('change', ({ target }) => {
-  if (!(target instanceof HTMLInputElement) || !target.form || !target.files) return;
-  const file = target.files[0];
-  target.form.querySelectorAll('.photo-preview').forEach((preview) => preview.remove());
-  if (file) preparedPhotos.set(target.form, preparePhoto(target, file));
+  if (target instanceof HTMLInputElement && target.form) previewPhoto(target.form);
 });
 
 document.addEventListener(

@@ -98,7 +98,6 @@ h1 {
   padding: 2.5mm 0;
   border-bottom: 1px solid var(--divider);
   border-radius: 0;
-  content-visibility: visible;
   break-inside: avoid;
 }
 
@@ -125,6 +124,7 @@ h1 {
 }
 
 .tile {
+  content-visibility: visible;
   border-radius: 2px;
 }
 

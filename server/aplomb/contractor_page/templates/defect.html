@@ -53,7 +53,7 @@
         {% if is_overdue %}
           · <strong>{{ texts["overdue"] }}</strong>
         {% endif %}
-        · <span class="room">{{ card.room_name }}</span>
+        · {{ card.room_name }}
         · <span class="priority">{{ texts["priority_" ~ defect.priority] }}</span>
       </p>
     </div>

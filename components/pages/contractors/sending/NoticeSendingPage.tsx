@@ -83,12 +83,12 @@ export function NoticeSendingPage(params: StackParams['NoticeSending']): ReactEl
     <>
       <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
         <ScrollContent>
+          <MissingContentBanners projectId={projectId} contractorIds={selectedIds} />
           {recipients.length > 0 ? (
             <>
               <Text color="secondaryText" style={styles.introduction}>
                 {t('contractorLinks.sending.introduction', { email: userEmail })}
               </Text>
-              <MissingContentBanners projectId={projectId} contractorIds={selectedIds} />
               <RecipientList
                 recipients={recipients}
                 selectedIds={selectedIds}

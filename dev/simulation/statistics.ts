@@ -1,4 +1,5 @@
-type Category = 'Operations' | 'Saves' | 'Faults' | 'Requests' | 'Changes' | 'On the server';
+type Category =
+  'Operations' | 'Saves' | 'Faults' | 'Requests' | 'Changes' | 'On the server' | 'History';
 
 /** Counts what happened during a run. */
 export class Statistics {
@@ -9,6 +10,7 @@ export class Statistics {
     Requests: {},
     Changes: {},
     'On the server': {},
+    History: {},
   };
 
   incrementCount(category: Category, name: string): void {

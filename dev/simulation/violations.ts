@@ -15,6 +15,7 @@ export type InvariantName =
   | 'numbers are unique and final'
   | 'number changes are announced'
   | 'compliant is final'
+  | 'disputes follow the rules'
   | 'row versions are unique'
   | 'no unexpected error';
 

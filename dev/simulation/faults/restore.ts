@@ -54,8 +54,11 @@ async function recordUnrecoverableData({ devices, environment }: Simulation): Pr
     if (!isOnDevice) journal.unrecoverableIds.add(entityId);
   }
 
-  // Fix reports are server-owned, so no device sends the lost ones again.
+  // Fix reports and disputes are server-owned, so no device sends the lost ones again.
   journal.fixNotes = Object.values(tables.fix_report).map(({ note }) => note);
+  journal.disputeNotes = Object.values(tables.defect_event)
+    .filter(({ kind }) => kind === 'disputed')
+    .map(({ note }) => note);
   for (const { screen } of devices) screen.defectMonitor.markLostDefects(tables.defect);
 }
 

@@ -1,6 +1,11 @@
 import { groupBy } from '@/utils/collections';
 
-import { type AppliedChange, describeChange, type Evidence } from '../oracle/evidence';
+import {
+  type AppliedChange,
+  describeChange,
+  type Evidence,
+  listDefectEvents,
+} from '../oracle/evidence';
 
 // The operations never write the same value twice to one of these.
 const UNIQUE_VALUE_FIELDS = ['title', 'description', 'x', 'reinspectionNote'];
@@ -74,5 +79,17 @@ export function* findReopenedDefects({ appliedChanges, snapshot }: Evidence): It
     if (kind !== 'reinspection_superseded' && statusChange?.oldValue === 'compliant') {
       yield `the history of defect ${defectId} goes from compliant to ${statusChange.newValue}`;
     }
+  }
+}
+
+/** The operations reassign only defects that their device shows as open. */
+export function* findLateReassignments(evidence: Evidence): Iterable<string> {
+  const closedDefectIds = new Set<string>();
+  for (const { kind, changes, defectId } of listDefectEvents(evidence)) {
+    if (kind !== 'updated') continue;
+    if (closedDefectIds.has(defectId) && changes.some(({ field }) => field === 'contractorId')) {
+      yield `defect ${defectId} was reassigned after it became compliant`;
+    }
+    if (changes.some(({ newValue }) => newValue === 'compliant')) closedDefectIds.add(defectId);
   }
 }

@@ -10,8 +10,9 @@ import {
   isSavedEarlierOnSameDevice,
 } from '../oracle/evidence';
 
-// The status rules decide these instead of the last write. The defect history checks cover them.
+// A defect's rules decide these instead of the last write. The defect history checks cover them.
 const REINSPECTION_FIELDS = ['status', 'reinspectionNote', 'reviewedFixReportId', 'closureReason'];
+const RULE_BASED_FIELDS = [...REINSPECTION_FIELDS, 'disputeReply', 'answeredDisputeId'];
 
 function isSameValue(field: string, left: unknown, right: unknown): boolean {
   // The server formats a timestamp with another precision than the app.
@@ -35,7 +36,9 @@ export function* findStaleFields({ appliedChanges, snapshot }: Evidence): Iterab
     for (const field of new Set(
       changes.flatMap(({ delivery }) => Object.keys(delivery.acceptedPayload)),
     )) {
-      if (REINSPECTION_FIELDS.includes(field)) continue;
+      if (RULE_BASED_FIELDS.includes(field)) continue;
+      // A reassignment loses against a closure, which `findLateReassignments` checks.
+      if (field === 'contractorId' && record.status === 'compliant') continue;
       const writes = changes.filter(({ delivery }) => field in delivery.acceptedPayload);
       const lastWrites = writes.filter(
         (write) => !writes.some((other) => isOverwritten(write, other)),

@@ -7,8 +7,14 @@ import type { ServerSnapshot } from '../serverClient';
 import type { Simulation } from '../simulation';
 import type { InvariantName, Violation } from '../violations';
 import { findDivergentRecords, findMissingOfflineFiles } from './convergence';
-import { findMiscountedEdits, findReopenedDefects, findReorderedEdits } from './defectHistory';
+import {
+  findLateReassignments,
+  findMiscountedEdits,
+  findReopenedDefects,
+  findReorderedEdits,
+} from './defectHistory';
 import { findOrphanedDefects, findWrongTombstones } from './deletions';
+import { findMiscountedDisputeNotes, findWrongDisputeStates, findWrongReplies } from './disputes';
 import {
   findLostChanges,
   findLostFiles,
@@ -27,6 +33,7 @@ const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][]
   ['nothing unsaved is sent', findUnknownRecords],
   ['changes apply exactly once', findMiscountedEdits],
   ['changes apply exactly once', findMiscountedFixes],
+  ['changes apply exactly once', findMiscountedDisputeNotes],
   ['the last write wins', findStaleFields],
   ['the last write wins', findReorderedEdits],
   ['deletions follow the rules', findWrongTombstones],
@@ -35,6 +42,9 @@ const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][]
   ['refusals are justified', findRefusedRecoveries],
   ['numbers are unique and final', findDuplicateNumbers],
   ['compliant is final', findReopenedDefects],
+  ['compliant is final', findLateReassignments],
+  ['disputes follow the rules', findWrongDisputeStates],
+  ['disputes follow the rules', findWrongReplies],
   ['row versions are unique', findDuplicateRowVersions],
   ['no unexpected error', ({ trafficLog }) => trafficLog.serverErrors],
 ];
@@ -82,5 +92,9 @@ export async function checkInvariants({ devices, environment }: Simulation): Pro
   statistics.setCount('Changes', 'of unrecoverable records', exemptChanges.length);
   for (const [name, table] of Object.entries({ ...snapshot.tables, file: snapshot.fileHashes })) {
     statistics.setCount('On the server', name, Object.keys(table).length);
+  }
+  const events = Object.values(snapshot.tables.defect_event);
+  for (const [kind, kindEvents] of groupBy(events, (event) => event.kind)) {
+    statistics.setCount('History', kind, kindEvents.length);
   }
 }

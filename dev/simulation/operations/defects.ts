@@ -1,6 +1,7 @@
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { buildChange, buildDeletion, buildUpdate } from '@/domain/changes';
 import { buildDefectCreation, type DefectDraft } from '@/domain/defectCreation';
+import { isOpen } from '@/domain/defects';
 import { findRecord } from '@/domain/projectTables';
 import type { PlanPosition } from '@/types/records';
 
@@ -62,7 +63,7 @@ export async function moveMarker(context: ProjectContext): OperationResult {
 }
 
 export async function reassignDefect(context: ProjectContext): OperationResult {
-  const defect = pickRecord(context, context.tables.defect);
+  const defect = pickRecord(context, Object.values(context.tables.defect).filter(isOpen));
   const contractor = pickRecord(context, context.tables.contractor);
   if (!defect || !contractor) return 'skipped';
   return saveAction(context, [buildUpdate('defect', defect, { contractorId: contractor.id })]);

@@ -1,6 +1,7 @@
 import * as building from './building';
 import { bindToProject, type Operation } from './context';
 import * as defects from './defects';
+import * as disputes from './disputes';
 import * as faults from './faults';
 import * as projects from './projects';
 import * as queue from './queue';
@@ -27,6 +28,8 @@ export const OPERATIONS = {
   deleteDefect: { weight: 2, run: bindToProject(defects.deleteDefect) },
   reportFix: { weight: 3, run: bindToProject(reinspection.reportFix) },
   reinspectDefect: { weight: 8, run: bindToProject(reinspection.reinspectDefect) },
+  disputeDefect: { weight: 5, run: bindToProject(disputes.disputeDefect) },
+  answerDispute: { weight: 6, run: bindToProject(disputes.answerDispute) },
 
   syncRecords: { weight: 4, run: queue.syncRecords },
   syncFiles: { weight: 0.7, run: queue.syncFiles },

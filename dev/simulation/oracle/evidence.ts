@@ -1,3 +1,4 @@
+import type { DefectEvent } from '@/domain/defectHistory';
 import type { RecordChange } from '@/types/sync';
 
 import type { ServerSnapshot } from '../serverClient';
@@ -51,6 +52,13 @@ export function isSavedEarlierOnSameDevice(change: TrackedChange, other: Tracked
 /** False when the two were in flight together, and the server was free to choose their order. */
 export function isAppliedBefore(change: AppliedChange, other: AppliedChange): boolean {
   return change.delivery.acceptedAt < other.delivery.sentAt;
+}
+
+/** Each defect's events are in the order in which the server recorded them. */
+export function listDefectEvents({ snapshot }: Evidence): DefectEvent[] {
+  return Object.values(snapshot.tables.defect_event).sort(
+    (left, right) => left.rowVersion - right.rowVersion,
+  );
 }
 
 export function describeAction({ operationIndex, deviceName }: Action): string {

@@ -32,6 +32,8 @@ export class Journal {
   readonly actions: Action[] = [];
   /** The unique notes of the fixes that the contractor page confirmed. */
   fixNotes: string[] = [];
+  /** The unique notes of the disputes that the contractor page confirmed. */
+  disputeNotes: string[] = [];
   /** The change ids and file keys that a Discard may have removed. */
   readonly discardedIds = new Set<string>();
   readonly discardedChanges: Discard<PendingChange>[] = [];

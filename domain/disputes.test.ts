@@ -1,6 +1,7 @@
-import { createDispute, createDisputeEvent } from '@/dev/testing/disputeFactory';
+import { recordDispute } from '@/dev/testing/contractorEventFactory';
+import { createDispute } from '@/dev/testing/disputeFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import type { Contractor, Defect } from '@/types/records';
+import type { Defect } from '@/types/records';
 
 import { predictDefect } from './defectPrediction';
 import {
@@ -12,13 +13,11 @@ import {
 } from './disputes';
 
 let factory: ProjectFactory;
-let painter: Contractor;
 let dispute: Dispute;
 
 beforeEach(() => {
   factory = new ProjectFactory();
-  painter = factory.createRecord('contractor');
-  dispute = createDispute(factory, painter);
+  dispute = createDispute(factory);
 });
 
 function findShownDispute(defect: Defect) {
@@ -35,7 +34,7 @@ it('shows a reply before the server has confirmed it', () => {
 
 it('shows a new dispute without the previous reply', () => {
   const defect = { ...applyReply(dispute.defect), isDisputed: true };
-  const event = createDisputeEvent(factory, defect, painter);
+  const event = recordDispute(factory, defect);
 
   expect(findShownDispute(defect)).toMatchObject({ event, reply: null });
 });
@@ -72,10 +71,12 @@ describe('a defect that was stored without the reply fields', () => {
 
 describe('omitOutdatedDisputes', () => {
   it('omits a dispute that a newer one has replaced', () => {
-    const otherDispute = createDispute(factory, painter);
-    createDisputeEvent(factory, dispute.defect, painter);
+    const otherDispute = createDispute(factory);
+    recordDispute(factory, dispute.defect);
 
-    expect(omitOutdatedDisputes([dispute, otherDispute], factory.tables)).toEqual([otherDispute]);
+    const disputes = omitOutdatedDisputes([dispute, otherDispute], factory.tables);
+
+    expect(disputes.map(({ event }) => event)).toEqual([otherDispute.event]);
   });
 
   it('omits the dispute of a deleted defect', () => {

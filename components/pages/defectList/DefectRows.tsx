@@ -35,7 +35,7 @@ export function DefectRows({
   isSelectable,
   hasBottomInset,
 }: DefectRowsProps): ReactElement {
-  const { shownDefects, query, filter, sortKey, hasDisputeFilter, disputeIndex } = list;
+  const { shownDefects, query, filter, sortKey, disputeIndex } = list;
   const insets = useSafeAreaInsets();
   const listRef = useRef<FlashListRef<DefectDetails>>(null);
   const criteriaKey = JSON.stringify([query, filter, sortKey]);
@@ -52,7 +52,7 @@ export function DefectRows({
       renderItem={({ item, index }) => (
         <Row
           details={item}
-          disputeNote={hasDisputeFilter ? disputeIndex.get(item.defect.id)?.note : undefined}
+          disputeNote={disputeIndex.get(item.defect.id)?.note}
           isFirst={index === 0}
           isLast={index === shownDefects.length - 1}
           isSelected={selection.checkedIds?.has(item.defect.id)}

@@ -28,6 +28,8 @@ export function FilterBar({ list }: FilterBarProps): ReactElement {
   const { t } = useTranslation();
   const [sheet, openSheet] = useSheet();
   const [sheetField, setSheetField] = useState<FilterField>('status');
+  // The flag that the list opens with comes first, since a narrow screen cuts off the last chip.
+  const [orderedFlags] = useState(() => [...new Set([...list.filter.flags, ...FILTER_FLAGS])]);
   const activeFields = FILTER_FIELDS.filter((field) => list.filter[field].length > 0);
   const inactiveFields = FILTER_FIELDS.filter((field) => !activeFields.includes(field));
 
@@ -46,7 +48,7 @@ export function FilterBar({ list }: FilterBarProps): ReactElement {
       </OverflowChipRow>
       <View style={styles.flags}>
         <OverflowChipRow background="background">
-          {FILTER_FLAGS.map((flag) => (
+          {orderedFlags.map((flag) => (
             <FlagChip key={flag} list={list} flag={flag} />
           ))}
         </OverflowChipRow>

@@ -35,6 +35,7 @@ export interface DefectListState {
   shownDefects: DefectDetails[];
   /** Whether `filter` shows only disputed defects. */
   hasDisputeFilter: boolean;
+  /** Empty unless `hasDisputeFilter`. */
   disputeIndex: DisputeIndex;
 }
 
@@ -56,7 +57,6 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
   const language = useLanguage();
   const tables = useProjectTables(params.projectId);
   const defects = useDefectDetails(params.projectId);
-  const disputeIndex = useDisputeIndex(params.projectId);
   const [query, setQuery] = useState('');
   const [storedFilter, setFilter] = useState(() => buildInitialFilter(params));
   const [sortKey, setSortKey] = useState<SortKey>('number');
@@ -74,6 +74,8 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
     () => applyDefectFilter(searchResults, filter, today),
     [searchResults, filter, today],
   );
+  const hasDisputeFilter = filter.flags.includes('disputed');
+  const disputeIndex = useDisputeIndex(params.projectId, hasDisputeFilter);
 
   return {
     tables,
@@ -88,7 +90,7 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
     totalCount: defects.length,
     searchResults,
     shownDefects,
-    hasDisputeFilter: filter.flags.includes('disputed'),
+    hasDisputeFilter,
     disputeIndex,
   };
 }

@@ -26,7 +26,8 @@ interface DisputeCardProps {
 export function DisputeCard({ defect, onMaintain }: DisputeCardProps): ReactElement | null {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(defect.projectId);
-  const dispute = findDispute(useDisputeIndex(defect.projectId), defect);
+  const wasDisputed = defect.isDisputed || Boolean(defect.answeredDisputeId);
+  const dispute = findDispute(useDisputeIndex(defect.projectId, wasDisputed), defect);
   if (!dispute) return null;
 
   const { event, reply } = dispute;

@@ -1,6 +1,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 
-import { createDispute, createDisputeEvent, DISPUTE_NOTE } from '@/dev/testing/disputeFactory';
+import { recordDispute } from '@/dev/testing/contractorEventFactory';
+import { createDispute } from '@/dev/testing/disputeFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
@@ -10,10 +11,9 @@ const REPLY = 'Voir le procès-verbal';
 /** A French-speaking painter and a German-speaking tiler each dispute one defect. */
 async function renderDisputes(screenName: 'Defect' | 'DefectList') {
   const factory = new ProjectFactory();
-  const painter = factory.createRecord('contractor');
+  const { defect, event } = createDispute(factory);
   const tiler = factory.createRecord('contractor', { company: 'Platten AG', language: 'de' });
-  const { defect } = createDispute(factory, painter);
-  createDispute(factory, tiler);
+  createDispute(factory);
   const params = { projectId: factory.projectId, defectId: defect.id, preset: 'disputed' } as const;
   const context = await renderScreen(screenName, params, { factory });
 
@@ -28,7 +28,7 @@ async function renderDisputes(screenName: 'Defect' | 'DefectList') {
   }
 
   const { replica } = context.services.getWorkspace();
-  return { ...context, factory, painter, tiler, defect, replica, pressControl, typeReply };
+  return { ...context, factory, tiler, defect, event, replica, pressControl, typeReply };
 }
 
 describe('the defect screen', () => {
@@ -76,10 +76,9 @@ describe('the defect screen', () => {
   });
 
   it('does not answer a dispute that arrived while the reply was typed', async () => {
-    const { pressControl, typeReply, replica, factory, defect, painter } =
-      await renderDisputes('Defect');
+    const { pressControl, typeReply, replica, factory, defect } = await renderDisputes('Defect');
     await typeReply();
-    const record = createDisputeEvent(factory, defect, painter);
+    const record = recordDispute(factory, defect);
     await act(() => replica.saveConfirmedRecords([{ entity: 'defect_event', record }]));
 
     await pressControl('button', 'Maintenir 1 défaut');
@@ -89,22 +88,22 @@ describe('the defect screen', () => {
   });
 
   it('shows the dispute without its actions in a read-only project', async () => {
-    const { replica, factory } = await renderDisputes('Defect');
+    const { replica, factory, event } = await renderDisputes('Defect');
 
     await act(() =>
       replica.commitMutation(() => ({ values: { readOnlyProjectIds: [factory.projectId] } })),
     );
 
-    expect(screen.getByText('Peinture SA · 12.01.2027')).toBeVisible();
+    expect(screen.getByText(`${event.actorName} · 12.01.2027`)).toBeVisible();
     expect(screen.queryByRole('button', { name: 'Maintenir' })).not.toBeOnTheScreen();
   });
 });
 
 describe('the list of disputed defects', () => {
   it('shows the note of each dispute', async () => {
-    await renderDisputes('DefectList');
+    const { event } = await renderDisputes('DefectList');
 
-    expect(screen.getAllByText(`« ${DISPUTE_NOTE} »`)).toHaveLength(2);
+    expect(screen.getAllByText(`« ${event.note} »`)).toHaveLength(2);
   });
 
   it('maintains many defects with one reply, in the language of each contractor', async () => {

@@ -30,7 +30,9 @@ def apply_dispute_reply(
     reply = values.get("dispute_reply")
     if not reply:
         return
-    dispute = find_open_dispute(transaction.session, defect)
+    # A sync batch adds no dispute, so its rows need no flush before this query.
+    with transaction.session.no_autoflush:
+        dispute = find_open_dispute(transaction.session, defect)
     if dispute is not None and dispute.id == values.get("answered_dispute_id"):
         defect.is_disputed = False
         defect.dispute_reply = reply

@@ -32,11 +32,20 @@ const PRESET_TAGS: PresetTag[] = [
 export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const counts = countDefects(Object.values(useProjectTables(projectId).defect));
+  const defects = Object.values(useProjectTables(projectId).defect);
+  const counts = countDefects(defects);
   const { totalCount, openCount } = counts;
   const tags = PRESET_TAGS.map((tag) => ({ ...tag, count: counts[`${tag.preset}Count`] })).filter(
     ({ count }) => count > 0,
   );
+
+  function getTagLabel(preset: PresetTag['preset'], count: number): string {
+    // A defect that was accepted as is, or is a duplicate, must not be called compliant.
+    const includesUnfixed =
+      preset === 'compliant' &&
+      defects.some(({ closureReason }) => closureReason && closureReason !== 'fixed');
+    return t(includesUnfixed ? 'units.summary.closed' : `defects.counts.${preset}`, { count });
+  }
 
   return (
     <>
@@ -62,7 +71,7 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
               onPress={() => navigation.navigate('DefectList', { projectId, preset })}
               style={styles.tag}
             >
-              <Tag tone={tone} icon={icon} label={t(`defects.counts.${preset}`, { count })} />
+              <Tag tone={tone} icon={icon} label={getTagLabel(preset, count)} />
             </Touchable>
           ))}
         </View>

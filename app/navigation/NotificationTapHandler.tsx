@@ -2,6 +2,7 @@ import { type NavigationContainerRef, StackActions } from '@react-navigation/nat
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
+import Toast from 'react-native-toast-message';
 import { shallowEqual } from 'react-redux';
 
 import { useAdapters } from '@/components/common/adaptersContext';
@@ -57,7 +58,10 @@ export function NotificationTapHandler({ navigation }: NotificationTapHandlerPro
     if (hasOpenOverlay) {
       const showNotice = (): void => showToast('info', t('notifications.deferred'));
       const timer = setTimeout(showNotice, DEFERRAL_NOTICE_DELAY_MS);
-      return () => clearTimeout(timer);
+      return () => {
+        clearTimeout(timer);
+        Toast.hide();
+      };
     }
     handledTapRef.current = tap;
     openTarget(tap.target);

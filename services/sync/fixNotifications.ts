@@ -22,7 +22,7 @@ function buildSingleNotification(item: InboxItem, userId: string): LocalNotifica
   const lines = [describeDefect(item), joinParts([describeLocation(item), item.projectName])];
   if (note) lines.push(i18n.t('defects.quote', { text: note }));
   return {
-    title: joinParts([i18n.t(`notifications.system.titles.${kind}`), item.company]),
+    title: joinParts([i18n.t(`notifications.kinds.${kind}`), item.company]),
     body: lines.join('\n'),
     target: { userId, defect: { projectId, defectId } },
   };

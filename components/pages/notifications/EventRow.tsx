@@ -32,15 +32,20 @@ export function EventRow({ item }: { item: InboxItem }): ReactElement {
       onPress={() => navigation.navigate('Defect', { projectId, defectId })}
       style={styles.row}
     >
-      <View style={styles.headline}>
-        {isUnread && (
-          <View role="img" aria-label={t('notifications.unreadMark')} style={styles.unreadMark} />
-        )}
-        <Text color={isUnread ? 'text' : 'secondaryText'} style={styles.fill}>
-          <Text variant="label">{item.company}</Text> {t(`notifications.kinds.${event.kind}`)}
-        </Text>
-        <Text variant="caption" color="secondaryText" style={styles.time}>
-          {formatTime(event.occurredAt)}
+      <View>
+        <View style={styles.headline}>
+          <Text variant={isUnread ? 'heading' : 'bodyLarge'} numberOfLines={1} style={styles.fill}>
+            {item.company}
+          </Text>
+          <Text variant="caption" color={isUnread ? 'link' : 'secondaryText'}>
+            {formatTime(event.occurredAt)}
+          </Text>
+          {isUnread && (
+            <View role="img" aria-label={t('notifications.unreadMark')} style={styles.unreadMark} />
+          )}
+        </View>
+        <Text variant="caption" color="secondaryText" numberOfLines={1}>
+          {joinParts([t(`notifications.kinds.${event.kind}`), item.projectName])}
         </Text>
       </View>
       <View style={styles.defect}>
@@ -51,12 +56,12 @@ export function EventRow({ item }: { item: InboxItem }): ReactElement {
             <Icon name="image" color="secondaryText" />
           </View>
         )}
-        <View style={styles.texts}>
+        <View style={styles.fill}>
           <Text variant="label" numberOfLines={2}>
             {getDefectTitle(defect, language)}
           </Text>
-          <Text variant="caption" color="secondaryText" numberOfLines={2}>
-            {joinParts([getLocationLabel(item.unit, item.room, language), item.projectName])}
+          <Text variant="caption" color="secondaryText" numberOfLines={1}>
+            {getLocationLabel(item.unit, item.room, language)}
           </Text>
           <View style={styles.outcome}>
             <OutcomeTag state={item} />
@@ -76,15 +81,8 @@ export function EventRow({ item }: { item: InboxItem }): ReactElement {
 const styles = StyleSheet.create({
   row: { gap: SPACING.sm, paddingVertical: SPACING.md },
   fill: { flex: 1 },
-  headline: { flexDirection: 'row', gap: SPACING.sm },
-  unreadMark: {
-    width: 10,
-    height: 10,
-    marginTop: 5,
-    borderRadius: 5,
-    backgroundColor: COLORS.link,
-  },
-  time: { marginTop: 2 },
+  headline: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
+  unreadMark: { width: 10, height: 10, borderRadius: 5, backgroundColor: COLORS.link },
   defect: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md },
   photo: {
     width: 64,
@@ -94,7 +92,6 @@ const styles = StyleSheet.create({
     borderRadius: RADII.photo,
     backgroundColor: COLORS.divider,
   },
-  texts: { flex: 1 },
   outcome: { flexDirection: 'row', marginTop: SPACING.xs },
   note: {
     paddingHorizontal: SPACING.md,

@@ -41,7 +41,6 @@ export function NotificationPermissionBanner({
   if (!isEnabled || permission === 'granted') return null;
   return (
     <View style={style}>
-      {' '}
       <Banner
         tone="warning"
         icon="alert"

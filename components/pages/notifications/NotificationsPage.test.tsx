@@ -39,7 +39,7 @@ it('opens the defect of a row and marks only that row as read', async () => {
   expect(screen.getByRole('heading', { name: 'Défaut n° 1' })).toBeVisible();
   await user.press(screen.getByRole('button', { name: 'Retour' }));
 
-  expect(screen.getByRole('button', { name: 'Non lue' })).toHaveTextContent(/conteste.*Rayure/);
+  expect(screen.getByRole('button', { name: 'Non lue' })).toHaveTextContent(/contesté.*Rayure/);
 });
 
 it('marks all rows as read while offline', async () => {

@@ -8,17 +8,18 @@ import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { selectInboxRows, selectUnreadCount } from '@/services/redux/inboxSelectors';
+import { selectUnreadCount } from '@/services/redux/inboxSelectors';
 import { markAllEventsRead } from '@/services/redux/thunks/inbox';
 
 import { EventList } from './EventList';
 import { InboxBanners } from './InboxBanners';
+import { useInboxRows } from './useInboxRows';
 
 /** The fixes and disputes of all projects. */
 export function NotificationsPage(): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const rows = useAppSelector(selectInboxRows);
+  const rows = useInboxRows();
   const count = useAppSelector(selectUnreadCount);
   const isFirstSync = useAppSelector(
     ({ sync }) => sync.connectionStatus === 'connecting' && sync.values.lastSyncedAt === null,

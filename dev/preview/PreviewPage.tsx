@@ -41,8 +41,8 @@ export function PreviewPage({ apiUrl, demoEmail }: PreviewPageProps): ReactEleme
           />
           <OfflineCard isOffline={isOffline} />
           <PhotoFailuresCard />
-          <MailCard apiUrl={apiUrl} />
           <SystemMessagesCard />
+          <MailCard apiUrl={apiUrl} />
         </View>
       </View>
     </ScrollView>

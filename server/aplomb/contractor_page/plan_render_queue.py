@@ -30,7 +30,9 @@ class PlanRenderQueue:
         self._idle_timeout_seconds = idle_timeout_seconds
         self._condition = Condition()
         self._batches: dict[str, RenderBatch] = {}
-        self._thread: Thread | None = None
+        # The thread outlives its pages: glibc keeps freed memory in a per-thread arena, so each
+        # new thread could retain the memory of another parsed page.
+        self._thread = Thread(target=self._run_until_closed, name="plan-renderer", daemon=True)
         self._is_closed = False
 
     def submit_job(
@@ -44,8 +46,7 @@ class PlanRenderQueue:
             batch = self._batches.setdefault(pdf_name, RenderBatch(pdf_name, read_pdf))
             batch.jobs[future] = render
             self._condition.notify()
-            if self._thread is None:
-                self._thread = Thread(target=self._run_batches, name="plan-renderer", daemon=True)
+            if not self._thread.is_alive():
                 self._thread.start()
         return future
 
@@ -54,14 +55,18 @@ class PlanRenderQueue:
         with self._condition:
             self._is_closed = True
             self._condition.notify()
-            thread = self._thread
-        if thread:
-            thread.join()
+        if self._thread.is_alive():
+            self._thread.join()
 
-    def _run_batches(self) -> None:
+    def _run_until_closed(self) -> None:
+        while self._wait_for_batch(timeout_seconds=None):
+            self._run_until_idle()
+
+    def _run_until_idle(self) -> None:
         open_pdf_name = None
         with ExitStack() as page_stack:
-            while batch := self._take_oldest_batch():
+            while self._wait_for_batch(self._idle_timeout_seconds):
+                batch = self._take_oldest_batch()
                 try:
                     if batch.pdf_name != open_pdf_name:
                         open_pdf_name = None
@@ -74,16 +79,14 @@ class PlanRenderQueue:
                 else:
                     _run_jobs(batch, page)
 
-    def _take_oldest_batch(self) -> RenderBatch | None:
-        """Return None after the idle timeout or `close`, which ends the thread."""
+    def _wait_for_batch(self, timeout_seconds: float | None) -> bool:
         with self._condition:
-            self._condition.wait_for(
-                lambda: self._batches or self._is_closed, self._idle_timeout_seconds
-            )
-            if self._batches:
-                return self._batches.pop(next(iter(self._batches)))
-            self._thread = None
-            return None
+            self._condition.wait_for(lambda: self._batches or self._is_closed, timeout_seconds)
+            return bool(self._batches)
+
+    def _take_oldest_batch(self) -> RenderBatch:
+        with self._condition:
+            return self._batches.pop(next(iter(self._batches)))
 
 
 def _run_jobs(batch: RenderBatch, page: PdfPage) -> None:

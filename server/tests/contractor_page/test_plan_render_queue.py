@@ -1,4 +1,5 @@
 import threading
+import weakref
 from concurrent.futures import ThreadPoolExecutor
 from contextlib import closing, contextmanager
 from queue import Queue
@@ -92,8 +93,9 @@ def test_waiting_jobs_are_grouped_by_plan(render_queue, submit_job, read_pdf_nam
 
 @pytest.mark.parametrize("render_queue", [PlanRenderQueue(idle_timeout_seconds=0)])
 def test_job_after_the_idle_timeout_reopens_the_page(submit_job, read_pdf_names):
-    render_thread = submit_job("a0", lambda _: threading.current_thread()).result()
-    render_thread.join()
+    page_released_event = threading.Event()
+    submit_job("a0", lambda page: weakref.finalize(page, page_released_event.set))
+    assert page_released_event.wait(TIMEOUT_SECONDS)
 
     assert submit_job("a0").result() == A0_SIZE
     assert read_pdf_names == ["a0", "a0"]

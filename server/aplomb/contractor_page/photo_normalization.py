@@ -3,7 +3,7 @@
 from dataclasses import dataclass
 from typing import BinaryIO
 
-from aplomb.contractor_page.errors import SubmissionRejectedError
+from aplomb.contractor_page.errors import RejectionReason, SubmissionRejectedError
 from aplomb.contractor_page.image_encoding import encode_jpeg
 from aplomb.contractor_page.photo_decoding import PhotoDecodingError, decode_photo
 
@@ -14,7 +14,6 @@ class PhotoLimits:
     max_byte_count: int
 
 
-# At the lowest JPEG quality, even pure noise stays within the bytes of a full photo.
 FULL_PHOTO_LIMITS = PhotoLimits(max_side_pixels=2048, max_byte_count=2_000_000)
 THUMBNAIL_LIMITS = PhotoLimits(max_side_pixels=480, max_byte_count=40_000)
 
@@ -33,11 +32,10 @@ def normalize_photo(file: BinaryIO) -> NormalizedPhoto:
         image = decode_photo(file.read(), FULL_PHOTO_LIMITS.max_side_pixels)
     except PhotoDecodingError as error:
         raise SubmissionRejectedError(error.reason) from error
+    content = encode_jpeg(image, FULL_PHOTO_LIMITS.max_byte_count)
+    if len(content) > FULL_PHOTO_LIMITS.max_byte_count:
+        raise SubmissionRejectedError(RejectionReason.PHOTO_OVERSIZED)
     thumbnail = image.copy()
     thumbnail.thumbnail((THUMBNAIL_LIMITS.max_side_pixels, THUMBNAIL_LIMITS.max_side_pixels))
-    return NormalizedPhoto(
-        content=encode_jpeg(image, FULL_PHOTO_LIMITS.max_byte_count),
-        thumbnail_content=encode_jpeg(thumbnail, THUMBNAIL_LIMITS.max_byte_count),
-        width=image.width,
-        height=image.height,
-    )
+    thumbnail_content = encode_jpeg(thumbnail, THUMBNAIL_LIMITS.max_byte_count)
+    return NormalizedPhoto(content, thumbnail_content, image.width, image.height)

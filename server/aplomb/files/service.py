@@ -64,11 +64,3 @@ def find_accessible_file(
     if project_id is not None:
         query = query.where(StoredFile.project_id == project_id)
     return session.exec(query).first()
-
-
-def read_project_file(
-    session: Session, object_store: ObjectStore, project_id: UUID, key: UUID
-) -> bytes | None:
-    """Return the file's content, or None if `key` is not uploaded in that project."""
-    stored_file = find_project_file(session, project_id, key)
-    return object_store.get_object(stored_file.object_name) if stored_file else None

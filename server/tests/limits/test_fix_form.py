@@ -65,7 +65,7 @@ def test_jpeg_over_50_scans_is_refused(assert_refused):
 def test_truncated_image_is_refused(assert_refused, image_format):
     content = encode_image(Image.effect_noise((256, 256), 64).convert("RGB"), image_format)
 
-    assert_refused("not a readable photo", photo=content[: len(content) // 2])
+    assert_refused("incomplete or damaged", photo=content[: len(content) // 2])
 
 
 def test_file_that_is_no_image_is_refused(assert_refused):

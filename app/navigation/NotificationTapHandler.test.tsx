@@ -65,6 +65,17 @@ it('opens the defect only once an open sheet is closed', async () => {
   expect(await screen.findByRole('heading', { name: 'Défaut n° 1' })).toBeVisible();
 });
 
+it('closes the camera to open the defect', async () => {
+  const app = await renderScreen('ProjectForm', {}, { factory });
+  await app.user.press(screen.getByRole('button', { name: 'Photo' }));
+  await screen.findByTestId('Viewfinder');
+
+  await tapNotification(app);
+
+  expect(await screen.findByRole('heading', { name: 'Défaut n° 1' })).toBeVisible();
+  expect(screen.queryByTestId('Viewfinder', { includeHiddenElements: true })).toBeNull();
+});
+
 it('says that the defect was deleted', async () => {
   const app = await renderScreen('Projects', undefined, { factory });
 

@@ -1,6 +1,7 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { shallowEqual } from 'react-redux';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Icon } from '@/components/common/Icon';
@@ -21,7 +22,20 @@ interface UnitCellProps {
   onLongPress?(unit: Unit): void;
 }
 
-export function UnitCell({ unit, counts, isCompact, onLongPress }: UnitCellProps): ReactElement {
+function arePropsEqual(
+  { counts: previousCounts, ...previousProps }: UnitCellProps,
+  { counts, ...props }: UnitCellProps,
+): boolean {
+  return shallowEqual(previousCounts, counts) && shallowEqual(previousProps, props);
+}
+
+/** Memoised, because the grid stays mounted below the screens that save one defect after another. */
+export const UnitCell = memo(function UnitCell({
+  unit,
+  counts,
+  isCompact,
+  onLongPress,
+}: UnitCellProps): ReactElement {
   const { t } = useTranslation();
   const { device } = useAdapters();
   const navigation = useStackNavigation();
@@ -55,7 +69,7 @@ export function UnitCell({ unit, counts, isCompact, onLongPress }: UnitCellProps
       {progress !== 'none' && <DefectProgressBar counts={counts} />}
     </Touchable>
   );
-}
+}, arePropsEqual);
 
 interface AddUnitCellProps {
   floorLabel: string;

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 
 import type { SheetState } from '@/components/common/Sheet';
 import { useSheet } from '@/components/common/useSheet';
@@ -18,10 +18,13 @@ export function useRecordMenu<Row extends { id: string }>(
   const [sheet, openSheet] = useSheet();
   const [recordId, setRecordId] = useState<string | null>(null);
 
-  function openMenu({ id }: Row): void {
-    setRecordId(id);
-    openSheet();
-  }
+  const openMenu = useCallback(
+    ({ id }: Row) => {
+      setRecordId(id);
+      openSheet();
+    },
+    [openSheet],
+  );
 
   return { sheet, record: findRecord(table, recordId), openMenu };
 }

@@ -5,7 +5,6 @@ const MAX_PHOTO_SIDE_PIXELS = 1600;
 const JPEG_QUALITY = 0.8;
 // Progress reaches 100% once the system has buffered the body, long before a slow link has sent it.
 const STALL_TIMEOUT_MS = 60 * 1000;
-const PRINT_TIMEOUT_MS = 60 * 1000;
 const SECONDARY_TAB_NAME = 'aplomb-secondary';
 /** @type {Record<number, string>} */
 const ERROR_KEYS_BY_STATUS = { 404: 'linkRevoked', 413: 'tooLarge' };
@@ -208,8 +207,7 @@ async function printList(button) {
     loadedCount += 1;
     button.dataset.progress = `${loadedCount}/${images.length}`;
   });
-  const timeout = new Promise((resolve) => setTimeout(resolve, PRINT_TIMEOUT_MS));
-  await Promise.race([Promise.all(imageLoads), timeout]);
+  await Promise.all(imageLoads);
   button.disabled = false;
   window.print();
 }

@@ -92,7 +92,7 @@ h1 {
 
 /* Columns: a box to tick, the texts, the images. The last row takes the height that is left. */
 .defect {
-  grid-template: repeat(6, auto) 1fr / 5mm minmax(0, 1fr) 80mm;
+  grid-template: repeat(6, auto) 1fr / 5mm minmax(0, 1fr) 72mm;
   gap: 0 3mm;
   margin: 0;
   padding: 2.5mm 0;
@@ -114,6 +114,12 @@ h1 {
 .defect > * {
   grid-column: 2;
   margin-bottom: 4px;
+}
+
+/* A sheet can begin in the middle of an apartment. */
+.defect .details::after {
+  content: attr(data-location);
+  display: block;
 }
 
 .gallery {

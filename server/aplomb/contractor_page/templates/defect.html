@@ -44,7 +44,7 @@
           <time datetime="{{ due_date }}">{{ due_date | format_date }}</time>
         </p>
       {% endif %}
-      <p class="details">
+      <p class="details" data-location="{{ card.location }}">
         {% if status == "compliant" and defect.closure_reason in ("accepted_as_is", "duplicate") %}
           <strong>{{ texts["closure_" ~ defect.closure_reason] }}</strong>
         {% else %}

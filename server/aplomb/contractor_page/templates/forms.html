@@ -1,16 +1,17 @@
 {% macro render_common_fields(defect, note_label, rejected_form, is_note_required) %}
 <input type="hidden" name="defectId" value="{{ defect.id }}">
 <input type="hidden" name="defectVersion" value="{{ defect.row_version }}">
-<label class="note-field">
+{# No <label>: Chromium's autofill scans all of them once per form, which freezes a long list. #}
+<div class="note-field">
   {# The blank placeholder lets the stylesheet detect an empty field. #}
-  <textarea name="note" maxlength="{{ max_note_length }}" placeholder=" " {% if is_note_required %}required{% endif %}>
+  <textarea name="note" aria-label="{{ note_label }}" maxlength="{{ max_note_length }}" placeholder=" " {% if is_note_required %}required{% endif %}>
     {%- if rejected_form %}{{ rejected_form.note }}{% endif -%}
   </textarea>
-  <span class="note-label">{{ note_label }}</span>
+  <span class="note-label" aria-hidden="true">{{ note_label }}</span>
   {% if is_note_required %}
-    <span class="field-error">{{ texts["error_note_missing"] }}</span>
+    <p class="field-error">{{ texts["error_note_missing"] }}</p>
   {% endif %}
-</label>
+</div>
 {% endmacro %}
 
 {# The fragment of each action scrolls the response to the defect. #}

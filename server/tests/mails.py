@@ -5,6 +5,9 @@ from contextlib import contextmanager
 from threading import Barrier
 from unittest.mock import patch
 
+from sqlalchemy import event
+from sqlalchemy.exc import OperationalError
+
 
 def list_mails(mailbox, address):
     return [mail for mail in mailbox.mails if mail.to == address]
@@ -22,6 +25,24 @@ def fail_delivery(mailbox, address, error=ConnectionError):
 
     with patch.object(mailbox, "send_mail", send_or_raise):
         yield
+
+
+@contextmanager
+def fail_queries_after_delivery(engine, mailbox, address, failure_count=2):
+    """Fail the first `failure_count` SQL statements that follow a mail to `address`."""
+    errors = [OperationalError(None, None, ConnectionError()) for _ in range(failure_count)]
+
+    def raise_next_error(*_):
+        if errors and list_mails(mailbox, address):
+            raise errors.pop()
+
+    event.listen(engine, "before_cursor_execute", raise_next_error)
+    try:
+        with patch("aplomb.mailing.attempts.sleep"):
+            yield
+    finally:
+        event.remove(engine, "before_cursor_execute", raise_next_error)
+    assert errors == []
 
 
 def run_concurrently(function, thread_count=4):

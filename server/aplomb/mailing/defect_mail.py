@@ -1,6 +1,6 @@
 """The layout of every mail that lists defects. Its texts arrive translated."""
 
-from dataclasses import dataclass
+from dataclasses import dataclass, field
 
 from aplomb.accounts.mail_templates import convert_to_single_line, load_mail_template
 from aplomb.adapters.mailer import Mail
@@ -19,7 +19,7 @@ class DefectRow:
     title: str
     details: list[str]
     note: str = ""
-    warning: str = ""
+    warnings: list[str] = field(default_factory=list)
 
 
 @dataclass(frozen=True)
@@ -49,8 +49,12 @@ class DefectMailContent:
     banner: str = ""
 
 
+def truncate_note(note: str) -> str:
+    return note if len(note) <= MAX_NOTE_LENGTH else f"{note[:MAX_NOTE_LENGTH].rstrip()}…"
+
+
 def render_defect_mail(content: DefectMailContent, to: str, reply_to: str | None = None) -> Mail:
-    values = vars(content) | {"max_note_length": MAX_NOTE_LENGTH}
+    values = vars(content)
     return Mail(
         to=to,
         reply_to=reply_to,

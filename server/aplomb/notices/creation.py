@@ -1,46 +1,24 @@
 from datetime import timedelta
 from uuid import UUID
 
-from sqlalchemy import ColumnElement
-from sqlmodel import Session, col, select
+from sqlmodel import Session, select
 
 from aplomb.accounts.models import User
 from aplomb.adapters.mailer import convert_to_ascii_address
 from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
-from aplomb.defects.contractor_listing import ACTIONABLE_STATUSES
-from aplomb.defects.models import Defect
-from aplomb.defects.schemas import DefectStatus
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.notices.models import DefectNotice
 from aplomb.notices.schemas import MAX_NOTICES_PER_DAY, NoticeDefect, NoticeKind, NoticeSkipReason
 from aplomb.projects.transaction import ProjectTransaction
 
 MAX_NOTICES_PER_RECIPIENT_PER_DAY = 30
-LISTED_STATUSES: dict[NoticeKind, tuple[DefectStatus, ...]] = {
-    NoticeKind.DEFECT_LIST: (*ACTIONABLE_STATUSES, DefectStatus.FIX_REPORTED),
-    NoticeKind.REMINDER: ACTIONABLE_STATUSES,
-}
 
 
 class ContractorSkippedError(Exception):
     def __init__(self, reason: NoticeSkipReason) -> None:
         super().__init__(reason)
         self.reason = reason
-
-
-def list_notice_defects(
-    session: Session, contractor: Contractor, condition: ColumnElement[bool]
-) -> list[NoticeDefect]:
-    query = (
-        select(Defect.id, Defect.number, col(Defect.due_date))
-        .where(Defect.contractor_id == contractor.id, col(Defect.deleted_at).is_(None), condition)
-        .order_by(col(Defect.number))
-    )
-    return [
-        NoticeDefect(id=defect_id, number=number, due_date=due_date)
-        for defect_id, number, due_date in session.exec(query)
-    ]
 
 
 def create_notice(

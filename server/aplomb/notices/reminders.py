@@ -2,25 +2,20 @@ import logging
 from datetime import timedelta
 from uuid import UUID, uuid4
 
-from sqlalchemy import ColumnElement
-from sqlmodel import Session, and_, col, exists, func, not_, or_, select
+from sqlmodel import Session, col, exists, func, not_, or_, select
 from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.accounts.models import User
-from aplomb.clock import convert_to_site_date, get_current_time
+from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError
 from aplomb.mailing.context import JobContext
-from aplomb.notices.creation import (
-    LISTED_STATUSES,
-    ContractorSkippedError,
-    create_notice,
-    list_notice_defects,
-)
+from aplomb.notices.creation import ContractorSkippedError, create_notice
 from aplomb.notices.delivery import deliver_notice
 from aplomb.notices.models import DefectNotice
 from aplomb.notices.schemas import NoticeKind, NoticeStatus
+from aplomb.notices.selection import build_overdue_condition, list_notice_defects
 from aplomb.projects.events import publish_project_change
 from aplomb.projects.models import Project
 from aplomb.projects.transaction import ProjectTransaction, open_project_transaction
@@ -69,6 +64,7 @@ def select_due_contractors() -> SelectOfScalar[Contractor]:
     )
     has_recent_notice = exists().where(
         col(DefectNotice.contractor_id) == Contractor.id,
+        col(DefectNotice.deleted_at).is_(None),
         or_(
             DefectNotice.status == NoticeStatus.QUEUED,
             func.coalesce(DefectNotice.sent_at, DefectNotice.created_at)
@@ -85,14 +81,4 @@ def select_due_contractors() -> SelectOfScalar[Contractor]:
             has_overdue_defect,
             not_(has_recent_notice),
         )
-    )
-
-
-def build_overdue_condition() -> ColumnElement[bool]:
-    return and_(
-        col(Defect.due_date) < convert_to_site_date(get_current_time()),
-        col(Defect.deleted_at).is_(None),
-        col(Defect.status).in_(LISTED_STATUSES[NoticeKind.REMINDER]),
-        # An unanswered dispute waits for the inspector, not for the contractor.
-        not_(col(Defect.is_disputed)),
     )

@@ -5,9 +5,10 @@ from datetime import date
 
 from aplomb.clock import convert_to_site_date
 from aplomb.defects.contractor_listing import ListedDefect
+from aplomb.defects.models import Defect
 from aplomb.defects.schemas import DefectStatus
 from aplomb.i18n import Translator, format_date
-from aplomb.mailing.defect_mail import DefectRow, DefectSection
+from aplomb.mailing.defect_mail import DefectRow, DefectSection, truncate_note
 from aplomb.notices.models import DefectNotice
 
 
@@ -22,7 +23,7 @@ def build_sections(
     for listed in defects:
         row = build_row(translator, listed, due_dates[listed.defect.id], notice_date)
         if row.status == DefectStatus.FIX_REPORTED:
-            reported_rows.append(replace(row, details=[listed.location, *row.details], warning=""))
+            reported_rows.append(replace(row, details=[listed.location, *row.details], warnings=[]))
         else:
             rows_by_location[listed.location].append(row)
 
@@ -36,18 +37,27 @@ def build_row(
     translator: Translator, listed: ListedDefect, due_date: date | None, notice_date: date
 ) -> DefectRow:
     details = [listed.room_name]
-    warnings = []
-    if listed.defect.status == DefectStatus.NONCOMPLIANT:
-        warnings.append(translator.get_text("noncompliant"))
     if due_date is not None:
         details.append(translator.get_text("due_date", date=format_date(due_date)))
-        if due_date < notice_date:
-            warnings.append(translator.get_text("overdue"))
+    is_overdue = due_date is not None and due_date < notice_date
     return DefectRow(
         number=listed.defect.number,
         status=listed.defect.status,
         title=listed.title,
         details=details,
-        note=listed.defect.description,
-        warning=" · ".join(warnings),
+        note=truncate_note(listed.defect.description),
+        warnings=list_warnings(translator, listed.defect, is_overdue=is_overdue),
     )
+
+
+def list_warnings(translator: Translator, defect: Defect, *, is_overdue: bool) -> list[str]:
+    warnings = []
+    if is_overdue:
+        warnings.append(translator.get_text("overdue"))
+    if defect.status == DefectStatus.NONCOMPLIANT:
+        reason = truncate_note(defect.reinspection_note)
+        key = "noncompliant_with_reason" if reason else "noncompliant"
+        warnings.append(translator.get_text(key, reason=reason))
+    if defect.is_disputed:
+        warnings.append(translator.get_text("disputed"))
+    return warnings

@@ -6,12 +6,7 @@ from aplomb.accounts.models import User
 from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError, ErrorCode
-from aplomb.notices.creation import (
-    LISTED_STATUSES,
-    ContractorSkippedError,
-    create_notice,
-    list_notice_defects,
-)
+from aplomb.notices.creation import ContractorSkippedError, create_notice
 from aplomb.notices.models import DefectNotice
 from aplomb.notices.schemas import (
     DefectNoticeRecord,
@@ -21,6 +16,7 @@ from aplomb.notices.schemas import (
     SendNoticesResponse,
     SkippedContractor,
 )
+from aplomb.notices.selection import LISTED_STATUSES, list_notice_defects
 from aplomb.projects.transaction import ProjectTransaction
 
 
@@ -55,7 +51,7 @@ def get_or_create_notice(
     contractor = transaction.get(Contractor, requested.contractor_id)
     if contractor is None or contractor.deleted_at is not None:
         raise ContractorSkippedError(NoticeSkipReason.CONTRACTOR_NOT_FOUND)
-    is_listed = col(Defect.status).in_(LISTED_STATUSES[NoticeKind.DEFECT_LIST])
+    is_listed = col(Defect.status).in_(LISTED_STATUSES)
     defects = list_notice_defects(transaction.session, contractor, is_listed)
     return create_notice(
         transaction, requested.id, NoticeKind.DEFECT_LIST, sender, contractor, defects

@@ -6,7 +6,7 @@ from aplomb.defects.contractor_listing import translate_defect
 from aplomb.defects.models import DefectEvent
 from aplomb.defects.schemas import DefectEventKind, DefectStatus
 from aplomb.i18n import Translator, load_messages
-from aplomb.mailing.defect_mail import DefectMailContent, DefectRow, DefectSection
+from aplomb.mailing.defect_mail import DefectMailContent, DefectRow, DefectSection, truncate_note
 from aplomb.notifications.creation import DIGEST_EVENT_KINDS
 from aplomb.projects.models import Project
 from aplomb.schemas import Language
@@ -47,5 +47,5 @@ def build_event_row(event: DefectEvent, language: Language) -> DefectRow:
         status=DefectStatus.FIX_REPORTED if is_fix else DefectStatus.OPEN,
         title=listed.title,
         details=[listed.location, listed.room_name],
-        note=event.note,
+        note=truncate_note(event.note),
     )

@@ -17,13 +17,13 @@ DIGEST_EVENT_KINDS = (DefectEventKind.FIX_REPORTED, DefectEventKind.DISPUTED)
 
 
 def create_due_digests(session: Session, settings: JobSettings) -> None:
-    due_series = session.exec(select_due_series(settings)).all()
-    for project_id, contractor_id, last_row_version in due_series:
+    due_contractors = session.exec(select_due_contractors(settings)).all()
+    for project_id, contractor_id, last_row_version in due_contractors:
         with open_project_transaction(session, project_id) as transaction:
             create_digests(transaction, contractor_id, last_row_version)
 
 
-def select_due_series(settings: JobSettings) -> Select[UUID, UUID, int]:
+def select_due_contractors(settings: JobSettings) -> Select[UUID, UUID, int]:
     """Select the contractors whose new events have stopped or have waited the maximum delay."""
     now = get_current_time()
     quiet_cutoff = now - timedelta(seconds=settings.digest_quiet_seconds)

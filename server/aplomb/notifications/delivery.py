@@ -2,12 +2,18 @@ from datetime import timedelta
 from uuid import UUID
 
 from sqlalchemy.orm import selectinload
-from sqlmodel import Session, col, select
+from sqlmodel import Session, col, delete, select
 
 from aplomb.accounts.models import User
 from aplomb.accounts.service import select_user
 from aplomb.defects.models import Defect, DefectEvent
-from aplomb.mailing.attempts import claim_attempt, run_attempt, select_due_ids
+from aplomb.mailing.attempts import (
+    AttemptOutcome,
+    claim_attempt,
+    commit_with_retry,
+    run_attempt,
+    select_due_ids,
+)
 from aplomb.mailing.context import JobContext
 from aplomb.mailing.defect_mail import render_defect_mail
 from aplomb.notifications.content import build_digest_content
@@ -27,9 +33,13 @@ def send_due_digests(session: Session, context: JobContext) -> None:
 
 def deliver_digest(session: Session, context: JobContext, digest_id: UUID) -> None:
     digest = claim_attempt(session, Digest, digest_id)
-    if digest and run_attempt(digest, RETRY_PERIOD, lambda: send_digest(session, context, digest)):
-        session.delete(digest)
-        session.commit()
+    if digest is None:
+        return
+    outcome = run_attempt(
+        session, digest, RETRY_PERIOD, lambda: send_digest(session, context, digest)
+    )
+    if outcome == AttemptOutcome.STOP_RETRYING:
+        commit_with_retry(session, delete(Digest).where(col(Digest.id) == digest_id))
 
 
 def send_digest(session: Session, context: JobContext, digest: Digest) -> None:

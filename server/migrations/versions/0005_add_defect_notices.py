@@ -9,6 +9,7 @@ down_revision = "0004"
 
 
 def upgrade() -> None:
+    op.add_column("contractor", sa.Column("link_replaced_at", mysql.DATETIME(fsp=6), nullable=True))
     op.create_table(
         "defect_notice",
         sa.Column("id", sa.Uuid(), nullable=False),
@@ -25,6 +26,11 @@ def upgrade() -> None:
         ),
         sa.Column("created_at", mysql.DATETIME(fsp=6), nullable=False),
         sa.Column("sent_at", mysql.DATETIME(fsp=6), nullable=True),
+        sa.Column("sender_id", sa.Uuid(), nullable=False),
+        sa.Column("link_token", sa.String(64), nullable=False),
+        sa.Column("next_attempt_at", mysql.DATETIME(fsp=6), nullable=True),
+        sa.Column("content", sa.JSON(), nullable=True),
+        sa.Column("accepted_at", mysql.DATETIME(fsp=6), nullable=True),
         sa.ForeignKeyConstraint(
             ["contractor_id"], ["contractor.id"], name=op.f("fk_defect_notice_contractor_id")
         ),
@@ -38,3 +44,7 @@ def upgrade() -> None:
         "defect_notice",
         ["project_id", "row_version"],
     )
+    op.create_index(
+        op.f("ix_defect_notice_sender_id_created_at"), "defect_notice", ["sender_id", "created_at"]
+    )
+    op.create_index(op.f("ix_defect_notice_next_attempt_at"), "defect_notice", ["next_attempt_at"])

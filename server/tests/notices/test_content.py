@@ -1,7 +1,9 @@
 import pytest
 from bs4 import BeautifulSoup
 
-from tests.factories import report_fix
+from tests.defects.dispute_factories import dispute_defect
+from tests.factories import create_project, report_fix
+from tests.inspector import generate_email, sign_in
 from tests.mails import list_mails
 
 
@@ -68,7 +70,34 @@ def test_defect_is_listed_under_its_location(create_defect, send_mail):
 def test_noncompliant_overdue_defect_is_labelled(create_defect, send_mail):
     create_defect(status="noncompliant", dueDate="2027-02-28")
 
-    assert "Non conforme · Délai dépassé" in send_mail().text
+    assert "Délai dépassé\n      Non conforme\n" in send_mail().text
+
+
+def test_noncompliant_defect_has_its_reason(project, contractor, defect, send_mail):
+    project.push_update(
+        "defect",
+        defect["id"],
+        status="noncompliant",
+        reviewedContractorId=contractor["id"],
+        reinspectionNote="Teinte différente",
+    )
+
+    mail = send_mail()
+
+    assert "Teinte différente" in mail.text
+    assert "Non conforme\u00a0: Teinte différente" in mail.html
+
+
+def test_unanswered_dispute_is_labelled(session, defect, send_mail):
+    dispute_defect(session, defect)
+
+    assert "Contesté, en attente de la réponse" in send_mail().text
+
+
+def test_long_description_is_truncated(create_defect, send_mail):
+    create_defect(description="x" * 400)
+
+    assert f" {'x' * 300}…\n" in send_mail().text
 
 
 @pytest.mark.usefixtures("defect")
@@ -113,6 +142,22 @@ def test_replies_go_to_the_member_who_sent_the_notice(mailbox, shared_project, c
 
     [mail] = list_mails(mailbox, contractor["email"])
     assert mail.reply_to == shared_project.inspector.user["email"]
+
+
+@pytest.mark.parametrize(
+    ("prefix", "expected_text"), [("e", "Répondez à cet e-mail"), ("é", "Ne répondez pas")]
+)
+def test_footer_invites_a_reply_only_with_a_usable_reply_address(
+    client, mailbox, prefix, expected_text
+):
+    project = create_project(sign_in(client, mailbox, prefix + generate_email()))
+    contractor = project.create_record("contractor", email=generate_email())
+    project.create_record("defect", contractorId=contractor["id"])
+
+    project.post_notices(contractor["id"])
+
+    [mail] = list_mails(mailbox, contractor["email"])
+    assert expected_text in mail.text
 
 
 @pytest.mark.usefixtures("defect")

@@ -3,29 +3,10 @@ from unittest.mock import Mock, patch
 import pytest
 
 from aplomb.adapters.mailer import MailRefusedError
-from aplomb.mailing.attempts import RETRY_INTERVAL
 from aplomb.notices.delivery import RETRY_PERIOD, deliver_due_notices
 from tests.mails import fail_delivery, list_mails, run_concurrently
 
 pytestmark = pytest.mark.usefixtures("defect")
-
-
-@pytest.fixture
-def queue_notice(mailbox, contractor, send_notice):
-    def send_during_outage():
-        with fail_delivery(mailbox, contractor["email"]):
-            send_notice()
-
-    return send_during_outage
-
-
-@pytest.fixture
-def run_retry(time_machine, run_job):
-    def run_after_delay(delay=RETRY_INTERVAL):
-        time_machine.shift(delay)
-        run_job(deliver_due_notices)
-
-    return run_after_delay
 
 
 def get_notice(project):
@@ -63,14 +44,12 @@ def test_permanent_refusal_fails_the_notice_without_a_copy(
     assert mailbox.mails == []
 
 
-def test_notice_fails_permanently_after_the_retry_period(
+def test_notice_is_not_sent_after_the_retry_period(
     project, mailbox, contractor, queue_notice, run_retry
 ):
     queue_notice()
-    with fail_delivery(mailbox, contractor["email"]):
-        run_retry(RETRY_PERIOD)
 
-    run_retry()
+    run_retry(RETRY_PERIOD)
 
     assert get_delivery_state(project) == ("failed", None)
     assert list_mails(mailbox, contractor["email"]) == []
@@ -97,6 +76,20 @@ def test_failed_copy_is_retried_alone(mailbox, inspector, contractor, send_notic
     assert len(list_mails(mailbox, contractor["email"])) == 1
 
 
+def test_retried_copy_has_the_text_that_the_contractor_got(
+    project, mailbox, inspector, contractor, defect, send_notice, run_retry
+):
+    with fail_delivery(mailbox, inspector.user["email"]):
+        send_notice()
+    project.push_update("defect", defect["id"], title="Prise cassée")
+
+    run_retry()
+
+    [mail] = list_mails(mailbox, contractor["email"])
+    [copy] = list_mails(mailbox, inspector.user["email"])
+    assert copy.text.endswith(mail.text)
+
+
 def test_refused_copy_leaves_the_notice_sent(project, mailbox, inspector, send_notice):
     with fail_delivery(mailbox, inspector.user["email"], MailRefusedError):
         send_notice()
@@ -110,6 +103,19 @@ def test_queued_notice_fails_once_its_link_is_invalid(
 ):
     queue_notice()
     getattr(project, request_name)(contractor["id"])
+
+    run_retry()
+
+    assert get_notice(project)["status"] == "failed"
+    assert list_mails(mailbox, contractor["email"]) == []
+
+
+@pytest.mark.parametrize("email", ["corrected@firm.example", None])
+def test_queued_notice_fails_once_the_address_has_changed(
+    project, mailbox, contractor, queue_notice, run_retry, email
+):
+    queue_notice()
+    project.push_update("contractor", contractor["id"], email=email)
 
     run_retry()
 

@@ -3,7 +3,6 @@ from datetime import timedelta
 import pytest
 
 from aplomb.adapters.mailer import MailRefusedError
-from aplomb.notices.delivery import deliver_due_notices
 from aplomb.notices.reminders import send_due_reminders
 from tests.defects.dispute_factories import dispute_defect
 from tests.factories import report_fix
@@ -28,6 +27,15 @@ def run_reminders(mailbox, contractor, run_job):
     return run_and_list_mails
 
 
+@pytest.fixture
+def queue_reminder(mailbox, contractor, run_reminders):
+    def run_during_outage():
+        with fail_delivery(mailbox, contractor["email"]):
+            run_reminders()
+
+    return run_during_outage
+
+
 def test_reminder_is_kept_as_a_notice_of_the_overdue_defects(
     project, defect, create_defect, run_reminders
 ):
@@ -44,7 +52,7 @@ def test_reminder_is_kept_as_a_notice_of_the_overdue_defects(
 def test_reminder_has_the_link_and_the_owner_as_contact(inspector, contractor, run_reminders):
     [mail] = run_reminders()
 
-    assert mail.subject.startswith("Rappel du 01.03.2027")
+    assert mail.subject.startswith("Défauts en retard au 01.03.2027")
     assert contractor["linkToken"] in mail.text
     assert mail.reply_to == inspector.user["email"]
 
@@ -97,28 +105,62 @@ def test_reminder_is_sent_in_office_hours(time_machine, run_reminders, timestamp
 
 @pytest.mark.parametrize(("delay_hours", "expected_count"), [(14, 0), (23, 1)])
 def test_reminder_is_retried_in_office_hours(
-    time_machine, mailbox, contractor, run_job, run_reminders, delay_hours, expected_count
+    mailbox, contractor, queue_reminder, run_retry, delay_hours, expected_count
 ):
-    with fail_delivery(mailbox, contractor["email"]):
-        run_reminders()
-    time_machine.shift(timedelta(hours=delay_hours))
+    queue_reminder()
 
-    run_job(deliver_due_notices)
+    run_retry(timedelta(hours=delay_hours))
 
     assert len(list_mails(mailbox, contractor["email"])) == expected_count
 
 
-def test_queued_reminder_is_not_sent_after_the_fix(
-    time_machine, session, mailbox, contractor, defect, run_job, run_reminders
+@pytest.mark.parametrize("report_event", [report_fix, dispute_defect])
+def test_queued_reminder_is_not_sent_once_its_defect_waits_for_the_inspector(
+    session, mailbox, contractor, defect, queue_reminder, run_retry, report_event
 ):
-    with fail_delivery(mailbox, contractor["email"]):
-        run_reminders()
-    report_fix(session, defect)
-    time_machine.shift(timedelta(hours=1))
+    queue_reminder()
+    report_event(session, defect, "Voir sur place")
 
-    run_job(deliver_due_notices)
+    run_retry()
 
     assert list_mails(mailbox, contractor["email"]) == []
+
+
+def test_queued_reminder_is_not_sent_after_a_due_date_extension(
+    project, mailbox, contractor, defect, queue_reminder, run_retry
+):
+    queue_reminder()
+    project.push_update("defect", defect["id"], dueDate="2027-04-30")
+
+    run_retry()
+
+    assert list_mails(mailbox, contractor["email"]) == []
+
+
+def test_queued_reminder_is_deleted_unsent_once_reminders_are_off(
+    project, mailbox, contractor, queue_reminder, run_retry
+):
+    queue_reminder()
+    project.push_update("project", project.id, isReminderEnabled=False)
+
+    run_retry()
+
+    [notice] = project.list_records("defect_notice")
+    assert notice["deletedAt"] is not None
+    assert list_mails(mailbox, contractor["email"]) == []
+
+
+def test_deleted_reminder_does_not_postpone_the_next(
+    time_machine, project, defect, queue_reminder, run_retry, run_reminders
+):
+    queue_reminder()
+    project.push_update("defect", defect["id"], dueDate="2027-03-01")
+    run_retry()
+    time_machine.shift(timedelta(days=1))
+
+    [mail] = run_reminders()
+
+    assert "02.03.2027" in mail.subject
 
 
 def test_no_reminder_with_the_switch_off(project, run_reminders):

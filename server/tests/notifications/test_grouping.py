@@ -1,9 +1,9 @@
 import pytest
 
 from aplomb.adapters.mailer import MailRefusedError
-from tests.defects.dispute_factories import dispute_defect
+from tests.defects.dispute_factories import dispute_defect, push_reply
 from tests.factories import report_fix
-from tests.mails import fail_delivery, list_mails, run_concurrently
+from tests.mails import fail_delivery, fail_queries_after_delivery, list_mails, run_concurrently
 
 
 @pytest.fixture
@@ -70,10 +70,10 @@ def test_active_contractor_does_not_delay_another(
 
 
 def test_defect_is_listed_once_with_its_latest_note(
-    session, mailbox, inspector, create_defects, run_digests
+    project, session, mailbox, inspector, create_defects, run_digests
 ):
     [defect] = create_defects()
-    dispute_defect(session, defect, "Travail du maçon")
+    push_reply(project, defect, dispute_defect(session, defect, "Travail du maçon"))
     dispute_defect(session, defect, "Travail du plâtrier")
 
     run_digests()
@@ -133,3 +133,15 @@ def test_refused_mail_is_not_retried(
     run_digests()
 
     assert list_summaries() == []
+
+
+def test_database_outage_after_the_acceptance_sends_nothing_twice(
+    engine, session, mailbox, inspector, create_defects, run_digests, list_summaries
+):
+    report_fix(session, *create_defects())
+    with fail_queries_after_delivery(engine, mailbox, inspector.user["email"]):
+        run_digests()
+
+    run_digests()
+
+    assert list_summaries() == ["1 correction annoncée"]

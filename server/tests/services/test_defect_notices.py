@@ -77,4 +77,4 @@ def test_overdue_defect_makes_one_reminder(project, contractor, mailpit, worker)
     worker.run_task("aplomb.send_reminders", run_count=2)
 
     [mail] = mailpit.list_mails(contractor["email"])
-    assert "Rappel" in mail["Subject"]
+    assert "Défauts en retard" in mail["Subject"]

@@ -13,11 +13,11 @@
       <td>
         <b style="font-size:16px;line-height:24px">{{ row.title }}</b>
         <div style="color:#5b6675">{{ row.details | join("<br />" | safe) }}</div>
-        {% if row.warning %}
-          <div style="color:#c50f1f">{{ row.warning }}</div>
-        {% endif %}
+        {% for warning in row.warnings %}
+          <div style="color:#c50f1f">{{ warning }}</div>
+        {% endfor %}
         {% if row.note %}
-          <div style="margin-top:6px;padding:8px 12px;border-radius:8px;background:#f2f5f8">{{ row.note | truncate(max_note_length, end="…") }}</div>
+          <div style="margin-top:6px;padding:8px 12px;border-radius:8px;background:#f2f5f8">{{ row.note }}</div>
         {% endif %}
       </td>
     </tr>

@@ -1,6 +1,6 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { findLostLinkAction, getLinkStatus } from './contractorLinks';
+import { getLinkStatus, isLinkInvalidationLost } from './contractorLinks';
 
 const REVOKED = { linkActive: false };
 const REPLACED = { linkReplacedAt: '2027-01-10T09:00:00Z' };
@@ -20,17 +20,18 @@ it.each([
 });
 
 it.each([
-  ['repeats a lost revocation', REVOKED, {}, 'revoke'],
-  ['repeats a lost replacement', REPLACED_LATER, REPLACED, 'replace'],
-  ['revokes a link that was replaced and then revoked', { ...REPLACED, ...REVOKED }, {}, 'revoke'],
-  ['revokes the link of a lost contractor again', REVOKED, undefined, 'revoke'],
-  ['keeps the new link of a lost contractor', REPLACED, undefined, undefined],
-  ['keeps an unchanged link', REPLACED, REPLACED, undefined],
-  ['keeps a link that is newer than the revocation', REVOKED, REPLACED, undefined],
-  ['keeps a link that another device has replaced again', REPLACED, REPLACED_LATER, undefined],
-  ['does not reactivate a link that the server has revoked', REPLACED, REVOKED, undefined],
-])('%s', (_, storedFields, serverFields, expectedAction) => {
+  ['detects a lost revocation', REVOKED, {}, true],
+  ['detects a lost replacement', REPLACED_LATER, REPLACED, true],
+  ['detects a lost replacement and revocation', { ...REPLACED, ...REVOKED }, {}, true],
+  ['detects the revocation of a lost contractor', REVOKED, undefined, true],
+  ['keeps the new link of a lost contractor', REPLACED, undefined, false],
+  ['keeps an unchanged link', REPLACED, REPLACED, false],
+  ['keeps a link that is newer than the revocation', REVOKED, REPLACED, false],
+  ['keeps a link that another device has replaced again', REPLACED, REPLACED_LATER, false],
+  ['ignores a link that the server has revoked', REPLACED, REVOKED, false],
+])('%s', (_, storedFields, serverFields, expectedResult) => {
+  const storedContractor = createContractor(storedFields);
   const serverContractor = serverFields && createContractor(serverFields);
 
-  expect(findLostLinkAction(createContractor(storedFields), serverContractor)).toBe(expectedAction);
+  expect(isLinkInvalidationLost(storedContractor, serverContractor)).toBe(expectedResult);
 });

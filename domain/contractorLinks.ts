@@ -17,16 +17,15 @@ export function getLinkReplacementMs({ linkReplacedAt }: Contractor): number {
   return linkReplacedAt ? Date.parse(linkReplacedAt) : 0;
 }
 
-/** Returns the revocation or replacement that this device knows of and a restored server does not. */
-export function findLostLinkAction(
+/** Whether this device knows of a revocation or replacement that a restored server does not. */
+export function isLinkInvalidationLost(
   storedContractor: Contractor,
   serverContractor: Contractor | undefined,
-): LinkAction | undefined {
-  if (serverContractor?.linkActive === false) return undefined;
+): boolean {
+  // The recovery of a lost contractor issues a new, active token.
+  if (!serverContractor) return !storedContractor.linkActive;
+  if (!serverContractor.linkActive) return false;
   const storedMs = getLinkReplacementMs(storedContractor);
-  // The recovery of a lost contractor issues a token, which needs no replacement.
-  const serverMs = getLinkReplacementMs(serverContractor ?? storedContractor);
-  if (serverMs > storedMs) return undefined;
-  if (!storedContractor.linkActive) return 'revoke';
-  return storedMs > serverMs ? 'replace' : undefined;
+  const serverMs = getLinkReplacementMs(serverContractor);
+  return storedMs === serverMs ? !storedContractor.linkActive : storedMs > serverMs;
 }

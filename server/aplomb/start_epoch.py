@@ -3,6 +3,7 @@
 from sqlmodel import Session
 
 import aplomb.tables  # noqa: F401
+from aplomb.contractors.service import revoke_links_of_deleted_rows
 from aplomb.database import create_mysql_engine
 from aplomb.settings import DatabaseSettings, load_settings
 from aplomb.sync.epochs import start_epoch
@@ -11,6 +12,7 @@ from aplomb.sync.epochs import start_epoch
 def main() -> None:
     settings = load_settings(DatabaseSettings)
     with Session(create_mysql_engine(str(settings.database_url))) as session:
+        revoke_links_of_deleted_rows(session)
         start_epoch(session)
 
 

@@ -4,11 +4,11 @@ import { ApiError, NetworkError } from '@/services/api/errors';
 
 import { recoverLostData } from './recovery';
 
-/** Opens a device that has seen a revocation, and a server whose backup precedes it. */
-async function setUpRestore({ isContractorLost = false } = {}) {
+/** Opens a device that has seen `linkFields`, and a server whose backup precedes them. */
+async function setUpRestore({ isContractorLost = false, linkFields = { linkActive: false } } = {}) {
   const factory = new ProjectFactory();
-  const contractor = factory.createRecord('contractor', { linkActive: false, rowVersion: 9 });
-  const activeContractor = { ...contractor, linkActive: true, rowVersion: 2 };
+  const contractor = factory.createRecord('contractor', { ...linkFields, rowVersion: 9 });
+  const activeContractor = { ...contractor, linkActive: true, linkReplacedAt: null, rowVersion: 2 };
   const server = { contractor: isContractorLost ? undefined : activeContractor };
   const api = {
     listFileKeys: async () => [],
@@ -39,6 +39,15 @@ async function setUpRestore({ isContractorLost = false } = {}) {
 
 it('revokes a restored link on the server', async () => {
   const { server, runRecovery } = await setUpRestore();
+
+  await runRecovery();
+
+  expect(server.contractor.linkActive).toBe(false);
+});
+
+it('revokes a link whose replacement was lost, and issues no new one', async () => {
+  const linkFields = { linkActive: true, linkReplacedAt: '2027-01-10T09:00:00Z' };
+  const { server, runRecovery } = await setUpRestore({ linkFields });
 
   await runRecovery();
 

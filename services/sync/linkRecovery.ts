@@ -1,4 +1,4 @@
-import { findLostLinkAction, type LinkAction } from '@/domain/contractorLinks';
+import { isLinkInvalidationLost } from '@/domain/contractorLinks';
 import { buildRecoveryChanges, type RecoveryContext } from '@/domain/recovery';
 import type { ApiClient } from '@/services/api/apiClient';
 import { ApiError } from '@/services/api/errors';
@@ -21,13 +21,9 @@ async function recreateContractor(
   await api.pushChanges(changes.map(serializeChange));
 }
 
-async function repeatLinkAction(
-  api: LinkRecoveryApi,
-  contractorId: string,
-  action: LinkAction,
-): Promise<void> {
+async function revokeLink(api: LinkRecoveryApi, contractorId: string): Promise<void> {
   try {
-    await api.changeContractorLink(contractorId, action);
+    await api.changeContractorLink(contractorId, 'revoke');
   } catch (error) {
     // A contractor that is deleted or absent has no valid link.
     if (!(error instanceof ApiError && error.errorCode === 'record_not_found')) throw error;
@@ -35,22 +31,22 @@ async function repeatLinkAction(
 }
 
 /**
- * Repeats the revocations and replacements of links that a restore from backup has undone.
- * Resolves to whether there was any.
+ * Revokes the links that a restore from backup made valid again. Resolves to whether there was any.
+ * A lost replacement is not repeated: its new `linkReplacedAt` would supersede a later revocation
+ * that only another device knows of.
  */
 export async function invalidateRestoredLinks(
   api: LinkRecoveryApi,
   context: RecoveryContext,
 ): Promise<boolean> {
-  let hasRepeatedAction = false;
+  let hasRevokedLink = false;
   for (const { entity, record } of context.storedRecords) {
     if (entity !== 'contractor') continue;
     const serverRecord = context.serverRecordsById.get(record.id) as Contractor | undefined;
-    const action = findLostLinkAction(record, serverRecord);
-    if (!action) continue;
+    if (!isLinkInvalidationLost(record, serverRecord)) continue;
     if (!serverRecord) await recreateContractor(api, record, context);
-    await repeatLinkAction(api, record.id, action);
-    hasRepeatedAction = true;
+    await revokeLink(api, record.id);
+    hasRevokedLink = true;
   }
-  return hasRepeatedAction;
+  return hasRevokedLink;
 }

@@ -1,6 +1,6 @@
 from uuid import UUID
 
-from sqlmodel import Session, col, select
+from sqlmodel import Session, col, or_, select, update
 
 from aplomb.accounts.models import User
 from aplomb.contractors.models import Contractor
@@ -33,3 +33,17 @@ def get_accessible_contractor(session: Session, user: User, contractor_id: UUID)
     ):
         raise ApiError(ErrorCode.RECORD_NOT_FOUND, f"contractor {contractor_id} was not found")
     return contractor
+
+
+def revoke_links_of_deleted_rows(session: Session) -> None:
+    """Revoke the links of deleted contractors and of deleted projects. The caller commits.
+
+    After a restore from backup, no device can repeat a lost revocation of these links, so
+    undeleting their row would make the token valid again. No `row_version` changes: the new
+    epoch makes every device pull all rows.
+    """
+    deleted_project_ids = select(Project.id).where(col(Project.deleted_at).is_not(None))
+    is_deleted = or_(
+        col(Contractor.deleted_at).is_not(None), col(Contractor.project_id).in_(deleted_project_ids)
+    )
+    session.exec(update(Contractor).where(is_deleted).values(link_active=False))

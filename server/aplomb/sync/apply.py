@@ -45,7 +45,8 @@ def apply_upsert(
     if transaction.belongs_to_other_project(model, change.entity_id):
         raise ApiError(ErrorCode.ID_CONFLICT, f"entityId {change.entity_id} is not available")
     values = parse_payload(rules.fields_schema, change.payload, row)
-    parents = load_parents(transaction, model, values)
+    # Refuses a missing parent before any row is modified.
+    load_parents(transaction, model, values)
 
     if row is None:
         row = model(id=change.entity_id, project_id=change.project_id, **values)
@@ -54,6 +55,8 @@ def apply_upsert(
         check_immutable_fields(rules, filter_changed_values(row, values))
         rules.update_row(row, values)
 
+    # Read from the row, since a value that lost a conflict must not restore its parent.
+    parents = load_parents(transaction, model, {name: getattr(row, name) for name in values})
     # An edit of a deleted row is kept for a later restore, but restores no parent by itself.
     required_parents = parents if row.deleted_at is None else []
     for required_row in required_parents + rules.list_required_rows(row):

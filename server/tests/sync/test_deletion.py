@@ -91,6 +91,16 @@ def test_refused_change_restores_nothing(project):
     assert project.list_records("room") == [tombstone]
 
 
+def test_reassignment_that_loses_does_not_restore_its_contractor(project):
+    defect = project.create_record("defect", status="compliant")
+    contractor = project.create_record("contractor")
+    project.push_deletion("contractor", contractor["id"])
+
+    project.push_update("defect", defect["id"], contractorId=contractor["id"])
+
+    assert project.get_record("contractor", contractor["id"])["deletedAt"] is not None
+
+
 def test_edit_of_a_deleted_record_is_kept_without_restoring_it(project):
     floor = project.create_record("floor")
     project.push_deletion("floor", floor["id"])

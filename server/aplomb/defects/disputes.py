@@ -8,10 +8,10 @@ from sqlmodel import Session, col, select
 
 from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
-from aplomb.defects.fixes import get_fixable_defect
 from aplomb.defects.history import record_defect_event
 from aplomb.defects.models import Defect, DefectEvent
 from aplomb.defects.schemas import DefectEventKind, DefectStatus
+from aplomb.defects.submissions import check_accepts_dispute, get_assigned_defect
 from aplomb.projects.transaction import ProjectTransaction
 
 
@@ -25,12 +25,10 @@ class ContractorDispute:
 
 def record_dispute(
     transaction: ProjectTransaction, contractor: Contractor, defect_id: UUID, note: str
-) -> DefectEvent | None:
-    """Flag one of the defects of `contractor`. Return None if `note` repeats the open dispute."""
-    defect = get_fixable_defect(transaction, contractor, defect_id)
-    open_dispute = find_open_dispute(transaction.session, defect)
-    if open_dispute is not None and open_dispute.note == note:
-        return None
+) -> DefectEvent:
+    """Flag one of the defects of `contractor`."""
+    defect = get_assigned_defect(transaction.session, contractor, defect_id)
+    check_accepts_dispute(defect)
     # The event takes the lower row version, so that no page of a pull brings the flag without it.
     dispute = record_defect_event(
         transaction, defect, contractor, DefectEventKind.DISPUTED, note=note

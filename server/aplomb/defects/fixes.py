@@ -4,9 +4,9 @@ from uuid import UUID
 from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
 from aplomb.defects.history import list_field_changes, record_defect_event
-from aplomb.defects.models import Defect, FixReport, Photo
+from aplomb.defects.models import FixReport, Photo
 from aplomb.defects.schemas import DefectEventKind, DefectStatus, PhotoRole
-from aplomb.errors import ApiError, ErrorCode
+from aplomb.defects.submissions import check_accepts_fix, get_assigned_defect
 from aplomb.projects.transaction import ProjectTransaction
 
 
@@ -28,7 +28,8 @@ def record_fix(
     note: str,
 ) -> FixReport:
     """Record that `contractor` reports a fix of one of its defects."""
-    defect = get_fixable_defect(transaction, contractor, defect_id)
+    defect = get_assigned_defect(transaction.session, contractor, defect_id)
+    check_accepts_fix(defect)
     now = get_current_time()
     photo = Photo(
         project_id=defect.project_id,
@@ -56,16 +57,3 @@ def record_fix(
         transaction, defect, contractor, DefectEventKind.FIX_REPORTED, changes, note
     )
     return fix_report
-
-
-def get_fixable_defect(
-    transaction: ProjectTransaction, contractor: Contractor, defect_id: UUID
-) -> Defect:
-    defect = transaction.get(Defect, defect_id)
-    if defect is None or defect.deleted_at is not None or defect.contractor_id != contractor.id:
-        raise ApiError(
-            ErrorCode.RECORD_NOT_FOUND, f"contractor {contractor.id} has no defect {defect_id}"
-        )
-    if defect.status == DefectStatus.COMPLIANT:
-        raise ApiError(ErrorCode.DEFECT_CLOSED, f"defect {defect_id} is already compliant")
-    return defect

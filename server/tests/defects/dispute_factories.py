@@ -19,11 +19,10 @@ def reassign_defect(project, defect):
 
 
 def dispute_defect(session, defect, note=NOTE):
-    """Record a dispute by the contractor that `defect` names. Return its id, unless it repeats."""
+    """Record a dispute by the contractor that `defect` names, and return its id."""
     contractor = session.get(Contractor, UUID(defect["contractorId"]))
     with open_project_transaction(session, contractor.project_id) as transaction:
-        dispute = record_dispute(transaction, contractor, UUID(defect["id"]), note)
-        return dispute and str(dispute.id)
+        return str(record_dispute(transaction, contractor, UUID(defect["id"]), note).id)
 
 
 def build_reply(dispute_id, reply=REPLY):

@@ -50,6 +50,7 @@ def test_reply_to_an_ended_dispute_only_goes_to_the_history(project, defect, dis
 
 
 def test_reply_to_an_older_dispute_does_not_hide_a_newer_one(session, project, defect, dispute_id):
+    push_reply(project, defect, dispute_id, "Première")
     dispute_defect(session, defect, "Hors contrat")
 
     assert push_reply(project, defect, dispute_id)["record"]["isDisputed"] is True

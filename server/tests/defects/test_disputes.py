@@ -4,7 +4,7 @@ import pytest
 
 from aplomb.contractors.models import Contractor
 from aplomb.defects.disputes import get_contractor_disputes
-from aplomb.errors import ApiError
+from aplomb.defects.submissions import SubmissionConflictError
 from tests.defects.dispute_factories import NOTE, REPLY, dispute_defect, push_reply, reassign_defect
 from tests.factories import report_fix
 
@@ -34,25 +34,23 @@ def test_dispute_is_pulled_with_its_contractor_and_note(session, project, defect
     assert event["contractorId"] == defect["contractorId"]
 
 
-def test_repeated_dispute_is_recorded_once(session, project, defect):
+def test_second_open_dispute_is_refused(session, defect):
     dispute_defect(session, defect)
 
-    dispute_defect(session, defect)
-
-    kinds = [event["kind"] for event in project.list_records("defect_event")]
-    assert kinds == ["created", "disputed"]
+    with pytest.raises(SubmissionConflictError, match="already_disputed"):
+        dispute_defect(session, defect, "Hors contrat")
 
 
 @pytest.mark.parametrize(
     ("fields", "expected_message"),
-    [({"status": "compliant"}, "already compliant"), ({"contractorId": None}, "has no defect")],
+    [({"status": "compliant"}, "defect_compliant"), ({"contractorId": None}, "defect_unavailable")],
 )
 def test_dispute_of_an_unavailable_defect_is_refused(
     session, project, defect, fields, expected_message
 ):
     project.push_update("defect", defect["id"], **fields)
 
-    with pytest.raises(ApiError, match=expected_message):
+    with pytest.raises(SubmissionConflictError, match=expected_message):
         dispute_defect(session, defect)
 
 

@@ -1,6 +1,6 @@
 import pytest
 
-from aplomb.errors import ApiError
+from aplomb.defects.submissions import SubmissionConflictError
 from tests.factories import report_fix
 
 
@@ -21,24 +21,31 @@ def test_fix_is_pulled_with_its_note_and_photo(session, project, defect):
     assert (fix_report["note"], photo["role"], photo["uploaded"]) == ("Neu gestrichen", "fix", True)
 
 
+def test_second_fix_before_a_reinspection_is_refused(session, defect):
+    report_fix(session, defect)
+
+    with pytest.raises(SubmissionConflictError, match="fix_already_reported"):
+        report_fix(session, defect)
+
+
 def test_fix_of_a_compliant_defect_is_refused(session, project, defect):
     project.push_update("defect", defect["id"], status="compliant")
 
-    with pytest.raises(ApiError, match="already compliant"):
+    with pytest.raises(SubmissionConflictError, match="defect_compliant"):
         report_fix(session, defect)
 
 
 def test_fix_of_a_reassigned_defect_is_refused(session, project, defect):
     project.push_update("defect", defect["id"], contractorId=None)
 
-    with pytest.raises(ApiError, match="has no defect"):
+    with pytest.raises(SubmissionConflictError, match="defect_unavailable"):
         report_fix(session, defect)
 
 
 def test_fix_of_a_deleted_defect_is_refused(session, project, defect):
     project.push_deletion("defect", defect["id"])
 
-    with pytest.raises(ApiError, match="has no defect"):
+    with pytest.raises(SubmissionConflictError, match="defect_unavailable"):
         report_fix(session, defect)
 
 

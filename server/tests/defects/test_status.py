@@ -33,7 +33,7 @@ def test_second_closure_keeps_the_reason_of_the_first(project, defect):
 
 
 def test_noncompliant_result_on_the_latest_fix_applies(session, project, defect):
-    report_fix(session, defect)
+    push_noncompliant(project, defect, reviewedFixReportId=report_fix(session, defect))
     latest_fix_id = report_fix(session, defect)
 
     result = push_noncompliant(project, defect, reviewedFixReportId=latest_fix_id)
@@ -43,6 +43,7 @@ def test_noncompliant_result_on_the_latest_fix_applies(session, project, defect)
 
 def test_noncompliant_result_on_an_older_fix_does_not_hide_a_newer_one(session, project, defect):
     older_fix_id = report_fix(session, defect)
+    push_noncompliant(project, defect, reviewedFixReportId=older_fix_id)
     report_fix(session, defect)
 
     result = push_noncompliant(project, defect, reviewedFixReportId=older_fix_id)

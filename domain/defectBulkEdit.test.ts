@@ -40,11 +40,14 @@ it('skips a defect that already has the value', () => {
   });
 });
 
-it('counts the reported fixes that a reassignment reopens', () => {
-  const defect = factory.createRecord('defect', { status: 'fix_reported' });
+it.each(['fix_reported', 'noncompliant'] as const)(
+  'counts a reassigned %s defect as reopened',
+  (status) => {
+    const defect = factory.createRecord('defect', { status });
 
-  expect(previewBulkEdit([defect], REASSIGNMENT).reopenedCount).toBe(1);
-});
+    expect(previewBulkEdit([defect], REASSIGNMENT).reopenedCount).toBe(1);
+  },
+);
 
 it('reopens no reported fix when the priority changes', () => {
   const defect = factory.createRecord('defect', { status: 'fix_reported' });

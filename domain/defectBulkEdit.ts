@@ -14,7 +14,7 @@ export type BulkEdit = {
 export interface BulkEditPreview {
   edit: BulkEdit;
   changedDefects: Defect[];
-  /** Changed defects whose reported fix the server reopens. */
+  /** Changed defects with a reported fix or a non-compliant result, which the server reopens. */
   reopenedCount: number;
   /** Skipped, because they record who fixed what and by when. */
   compliantCount: number;
@@ -25,11 +25,11 @@ export interface BulkEditPreview {
 export function previewBulkEdit(defects: Defect[], edit: BulkEdit): BulkEditPreview {
   const openDefects = defects.filter(isOpen);
   const changedDefects = openDefects.filter((defect) => defect[edit.field] !== edit.value);
-  const reportedCount = changedDefects.filter(({ status }) => status === 'fix_reported').length;
+  const inProgressCount = changedDefects.filter(({ status }) => status !== 'open').length;
   return {
     edit,
     changedDefects,
-    reopenedCount: edit.field === 'contractorId' ? reportedCount : 0,
+    reopenedCount: edit.field === 'contractorId' ? inProgressCount : 0,
     compliantCount: defects.length - openDefects.length,
     unchangedCount: openDefects.length - changedDefects.length,
   };

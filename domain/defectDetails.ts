@@ -22,6 +22,7 @@ export interface DefectDetails {
   contractor: Contractor | undefined;
   /** Oldest first. */
   photos: Photo[];
+  /** Of the current contractor: a previous one's fix is not up for re-inspection. */
   latestFixReport: FixReport | undefined;
 }
 
@@ -36,7 +37,9 @@ export function listDefectDetails(tables: ProjectTables): DefectDetails[] {
       const room = tables.room[defect.roomId];
       const unit = findRecord(tables.unit, room?.unitId);
       const photos = photosByDefectId.get(defect.id) ?? [];
-      const fixReports = fixesByDefectId.get(defect.id) ?? [];
+      const fixReports = (fixesByDefectId.get(defect.id) ?? []).filter(
+        ({ contractorId }) => contractorId === defect.contractorId,
+      );
       return {
         defect,
         room,

@@ -73,6 +73,20 @@ describe('events', () => {
     expect(getHistory()[0]).toMatchObject({ kind: 'noncompliant', note: 'Toujours visible' });
   });
 
+  it('does not take a reassignment that clears a result for another result', () => {
+    addEvent({ status: ['open', 'noncompliant'], reinspectionNote: ['', 'Coulures'] });
+    addEvent({
+      contractorId: ['painter-id', 'tiler-id'],
+      status: ['noncompliant', 'open'],
+      reinspectionNote: ['Coulures', ''],
+    });
+
+    expect(getHistory().slice(0, 2)).toMatchObject([
+      { kind: 'updated' },
+      { kind: 'noncompliant', note: 'Coulures' },
+    ]);
+  });
+
   it('keeps the note of a result that repeats it', () => {
     addEvent({ status: ['open', 'noncompliant'], reinspectionNote: ['', 'Coulures'] });
     addEvent({ status: ['fix_reported', 'noncompliant'] });

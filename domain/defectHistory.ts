@@ -46,10 +46,12 @@ function identifyReinspections(entries: HistoryEntry[]): HistoryEntry[] {
     isCompliant ||= status === 'compliant';
     note = String(findFieldChange(entry, 'reinspectionNote')?.newValue ?? note);
 
+    // A reassignment also changes the fields of a result, by clearing them.
+    const isReassignment = status === 'open' || Boolean(findFieldChange(entry, 'contractorId'));
     const isReinspection =
       status === 'compliant' ||
       status === 'noncompliant' ||
-      entry.changes.some(({ field }) => REINSPECTION_FIELDS.includes(field));
+      (!isReassignment && entry.changes.some(({ field }) => REINSPECTION_FIELDS.includes(field)));
     if (!isReinspection) return entry;
     return { ...entry, kind: isCompliant ? getClosureKind(entry) : 'noncompliant', note };
   });

@@ -29,3 +29,31 @@ it('keeps the first closure against a second one', () => {
 
   expect(defect).toEqual(closedDefect);
 });
+
+describe('a non-compliant result', () => {
+  const rejection = {
+    status: 'noncompliant',
+    reinspectionNote: 'Coulures',
+    reviewedContractorId: 'painter-id',
+  } as const;
+  const defect = new ProjectFactory().createRecord('defect', { contractorId: 'painter-id' });
+
+  it('applies to the contractor that it reviewed', () => {
+    expect(predictDefect(defect, rejection)).toMatchObject(rejection);
+  });
+
+  it.each(['tiler-id', null])('is cleared when the contractor becomes %s', (contractorId) => {
+    expect(predictDefect({ ...defect, ...rejection }, { contractorId })).toEqual({
+      ...defect,
+      contractorId,
+    });
+  });
+
+  it('changes nothing for another contractor, not even the due date', () => {
+    const reassignedDefect = { ...defect, contractorId: 'tiler-id' };
+
+    expect(predictDefect(reassignedDefect, { ...rejection, dueDate: '2027-03-01' })).toEqual(
+      reassignedDefect,
+    );
+  });
+});

@@ -2,9 +2,16 @@ import type { Defect } from '@/types/records';
 
 import { hasOpenDispute, isOpen } from './defects';
 
+/** A fix, a dispute and a non-compliant result do not follow a defect to another contractor. */
 function getReassignmentFields(defect: Defect, payload: Partial<Defect>): Partial<Defect> {
   if (!('contractorId' in payload) || payload.contractorId === defect.contractorId) return {};
-  return { status: defect.status === 'fix_reported' ? 'open' : defect.status, isDisputed: false };
+  return {
+    status: 'open',
+    isDisputed: false,
+    reinspectionNote: '',
+    reviewedFixReportId: null,
+    reviewedContractorId: null,
+  };
 }
 
 /** A reply ends an open dispute. Without one, the server will move it to the history. */
@@ -17,12 +24,24 @@ function getReplyFields(defect: Defect, payload: Partial<Defect>): Partial<Defec
     : { disputeReply, answeredDisputeId };
 }
 
+function getStoredResult(defect: Defect): Partial<Defect> {
+  const { status, reinspectionNote, reviewedFixReportId, reviewedContractorId, closureReason } =
+    defect;
+  return { status, reinspectionNote, reviewedFixReportId, reviewedContractorId, closureReason };
+}
+
+/** A non-compliant result for another contractor goes to the history, with its due date. */
+function getForeignRejectionFields(defect: Defect, payload: Partial<Defect>): Partial<Defect> {
+  const { contractorId = defect.contractorId, reviewedContractorId = contractorId } = payload;
+  if (payload.status !== 'noncompliant' || reviewedContractorId === contractorId) return {};
+  return { ...getStoredResult(defect), dueDate: defect.dueDate };
+}
+
 /** A closed defect keeps its result, and its assignment unless `payload` is a correction. */
 function getFinalFields(defect: Defect, payload: Partial<Defect>): Partial<Defect> {
   if (isOpen(defect)) return {};
-  const { status, reinspectionNote, reviewedFixReportId, closureReason } = defect;
-  const result = { status, reinspectionNote, reviewedFixReportId, closureReason };
-  const isCorrection = payload.status === status && !('closureReason' in payload);
+  const result = getStoredResult(defect);
+  const isCorrection = payload.status === defect.status && !('closureReason' in payload);
   if (isCorrection) return result;
   return { ...result, contractorId: defect.contractorId, dueDate: defect.dueDate };
 }
@@ -34,6 +53,7 @@ export function predictDefect(defect: Defect, payload: Partial<Defect>): Defect 
     ...getReassignmentFields(defect, payload),
     ...payload,
     ...getReplyFields(defect, payload),
+    ...getForeignRejectionFields(defect, payload),
     ...getFinalFields(defect, payload),
   };
 }

@@ -59,6 +59,7 @@ export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } =
     y: null,
     reinspectionNote: '',
     reviewedFixReportId: null,
+    reviewedContractorId: null,
     closureReason: null,
     disputeReply: '',
     answeredDisputeId: null,
@@ -67,7 +68,7 @@ export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } =
     isDisputed: false,
     updatedAt: '',
   },
-  photo: { markupSvgPath: null, uploaded: false },
+  photo: { markupSvgPath: null, reviewedContractorId: null, uploaded: false },
   report: {
     scopeContractorId: null,
     scopeFloorId: null,

@@ -97,6 +97,8 @@ function removeLostFix(payload: Payload, defect: Defect, context: RecoveryContex
   return {
     ...otherFields,
     ...((status === 'compliant' || status === 'noncompliant') && { status }),
+    // A record stored by an earlier app version lacks this field.
+    ...(status === 'noncompliant' && { reviewedContractorId: defect.contractorId }),
     ...(isFixLost && { reviewedFixReportId: null }),
   };
 }

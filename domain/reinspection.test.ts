@@ -2,7 +2,7 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import type { Defect } from '@/types/records';
 
 import { listDefectDetails } from './defectDetails';
-import { getResultFields } from './reinspection';
+import { buildReinspectionChanges, getResultFields } from './reinspection';
 import { buildRejectionNote, EMPTY_RESULT_DRAFT, type ResultDraft } from './reinspectionDraft';
 import { findBlockingUpdate } from './reinspectionUpdates';
 
@@ -26,11 +26,39 @@ describe('getResultFields', () => {
     });
   });
 
+  it('names no fix of a previous contractor', () => {
+    const {
+      factory,
+      details: { defect },
+    } = createFixedDefect();
+    factory.tables.defect[defect.id] = { ...defect, status: 'open', contractorId: 'tiler-id' };
+
+    const fields = getResultFields(listDefectDetails(factory.tables)[0], {
+      ...input,
+      status: 'noncompliant',
+    });
+
+    expect(fields.reviewedFixReportId).toBeNull();
+  });
+
   it('sends no due date unless a new one was chosen', () => {
     const fields = getResultFields(details, { ...input, status: 'noncompliant', newDueDate: null });
 
     expect(fields).not.toHaveProperty('dueDate');
   });
+});
+
+it('names the reviewed contractor on a result and on its photo', () => {
+  const { factory, details } = createFixedDefect();
+  const { contractorId } = details.defect;
+  const photos = [factory.createRecord('photo')];
+
+  const changes = buildReinspectionChanges(details, { status: 'noncompliant', note: '', photos });
+
+  expect(changes.map(({ payload }) => payload.reviewedContractorId)).toEqual([
+    contractorId,
+    contractorId,
+  ]);
 });
 
 describe('buildRejectionNote', () => {

@@ -23,7 +23,10 @@ export interface ReinspectionResult {
 }
 
 type ResultFields = Pick<ReinspectionResult, 'status'> &
-  Pick<Defect, 'reinspectionNote' | 'reviewedFixReportId' | 'closureReason'> &
+  Pick<
+    Defect,
+    'reinspectionNote' | 'reviewedFixReportId' | 'reviewedContractorId' | 'closureReason'
+  > &
   Partial<Pick<Defect, 'contractorId' | 'dueDate'>>;
 
 /** Returns the key of `defects.statuses`. A defect closed without a fix never reads as compliant. */
@@ -56,6 +59,8 @@ export function getResultFields(
     reinspectionNote: note,
     // Lets the server keep a newer fix visible when this result concerns an older one.
     reviewedFixReportId: latestFixReport?.id ?? null,
+    // Keeps the result from a contractor that gets the defect before the server gets the result.
+    reviewedContractorId: defect.contractorId,
     closureReason: status === 'compliant' ? (closureReason ?? 'fixed') : null,
     // A reassignment that reaches the server first must not credit another firm with this fix.
     ...(acceptsFix ? { contractorId: defect.contractorId } : {}),
@@ -69,5 +74,7 @@ export function buildReinspectionChanges(
 ): RecordChange[] {
   const fields = getResultFields(details, result);
   const defectChange = buildChange('defect', details.defect, 'upsert', fields);
-  return [defectChange, ...buildPhotoCreations(defectChange, 'reinspect', result.photos)];
+  const { reviewedContractorId } = fields;
+  const photos = result.photos.map((photo) => ({ ...photo, reviewedContractorId }));
+  return [defectChange, ...buildPhotoCreations(defectChange, 'reinspect', photos)];
 }

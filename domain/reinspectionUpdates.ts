@@ -9,8 +9,8 @@ export function findBlockingUpdate(
   { defect, latestFixReport }: DefectDetails,
 ): BlockingUpdate | null {
   if (!isOpen(defect)) return 'closed';
-  if (latestFixReport?.id !== reviewed.latestFixReport?.id) return 'newFix';
   if (defect.contractorId !== reviewed.defect.contractorId) return 'reassigned';
+  if (latestFixReport?.id !== reviewed.latestFixReport?.id) return 'newFix';
   const hasOtherResult =
     defect.status !== reviewed.defect.status ||
     defect.reinspectionNote !== reviewed.defect.reinspectionNote;

@@ -22,7 +22,6 @@ class ErrorCode(StrEnum):
     ID_CONFLICT = auto()
     PARENT_MISSING = auto()
     RECORD_IN_USE = auto()
-    DEFECT_CLOSED = auto()
     REPORT_LOCKED = auto()
     REPORT_INCOMPLETE = auto()
     FILE_NOT_UPLOADED = auto()
@@ -57,7 +56,6 @@ STATUS_CODES = {
     ErrorCode.ID_CONFLICT: 409,
     ErrorCode.PARENT_MISSING: 409,
     ErrorCode.RECORD_IN_USE: 409,
-    ErrorCode.DEFECT_CLOSED: 409,
     ErrorCode.REPORT_LOCKED: 409,
     ErrorCode.REPORT_INCOMPLETE: 409,
     ErrorCode.FILE_NOT_UPLOADED: 409,

@@ -9,8 +9,11 @@ from sqlmodel import Session
 
 from aplomb.clock import get_current_time
 from aplomb.database import Database
+from aplomb.defects.models import Defect
+from aplomb.defects.schemas import DefectStatus
 from aplomb.notifications.delivery import send_due_digests
 from dev.databases import migrate_database, open_temporary_database
+from tests.defects.dispute_factories import reassign_defect
 from tests.mails import list_mails
 from tests.populated_project import create_populated_project
 
@@ -86,3 +89,37 @@ def test_digest_omits_the_fixes_from_before_the_migration(
 
     [mail] = list_mails(mailbox, project.inspector.user["email"])
     assert "1 correction annoncée" in mail.subject
+
+
+def create_rejected_defect(project):
+    """Return a non-compliant defect of the project's contractor, and the photo of that result."""
+    defect = project.link.create_defect()
+    project.push_update("defect", defect["id"], status="noncompliant", reinspectionNote="Coulures")
+    return defect, project.create_record("photo", defectId=defect["id"], role="reinspect")
+
+
+@pytest.mark.parametrize("revision", ["0003"])
+def test_result_of_revision_0003_gets_its_contractor(project, serve_migrated_copy):
+    defect, photo = create_rejected_defect(project)
+
+    serve_migrated_copy()
+
+    records = [project.get_record("defect", defect["id"]), project.get_record("photo", photo["id"])]
+    assert {record["reviewedContractorId"] for record in records} == {defect["contractorId"]}
+
+
+@pytest.mark.parametrize("revision", ["0003"])
+def test_result_of_revision_0003_leaves_a_reassigned_defect(project, session, serve_migrated_copy):
+    defect, photo = create_rejected_defect(project)
+    reassign_defect(project, defect)
+    # At revision 0003, a reassignment kept the result.
+    row = session.get(Defect, UUID(defect["id"]))
+    row.sqlmodel_update({"status": DefectStatus.NONCOMPLIANT, "reinspection_note": "Coulures"})
+    session.commit()
+    cursor = project.inspector.pull_changes()["cursor"]
+
+    serve_migrated_copy()
+
+    [change] = project.inspector.pull_changes(cursor)["changes"]
+    assert (change["record"]["status"], change["record"]["reinspectionNote"]) == ("open", "")
+    assert project.get_record("photo", photo["id"])["reviewedContractorId"] is None

@@ -139,6 +139,9 @@ export function DefectForm({
       {defect?.status === 'fix_reported' && (
         <Banner tone="warning" icon="info" message={t('defectForm.contractor.reopening')} />
       )}
+      {defect?.status === 'noncompliant' && (
+        <Banner tone="warning" icon="info" message={t('defectForm.contractor.resultReset')} />
+      )}
       <DetailFields form={form} />
       <PositionField
         location={location}

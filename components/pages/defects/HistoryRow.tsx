@@ -23,6 +23,7 @@ const KIND_STYLES: Record<HistoryEntry['kind'], { icon: IconName; tone: Tone }> 
   duplicate: { icon: 'copy', tone: 'success' },
   noncompliant: { icon: 'close', tone: 'error' },
   reinspection_superseded: { icon: 'close', tone: 'neutral' },
+  reinspection_reassigned: { icon: 'close', tone: 'neutral' },
   closure_superseded: { icon: 'check', tone: 'neutral' },
   edit_superseded: { icon: 'edit', tone: 'neutral' },
   deleted: { icon: 'delete', tone: 'neutral' },
@@ -47,6 +48,7 @@ export function HistoryRow({ entry, lines, isLast }: HistoryRowProps): ReactElem
   const { t } = useTranslation();
   const { kind, actorName, occurredAt, queueStatus } = entry;
   const { icon, tone } = KIND_STYLES[kind];
+  const isApplied = kind !== 'edit_superseded' && kind !== 'reinspection_reassigned';
 
   return (
     <View style={styles.row}>
@@ -72,7 +74,7 @@ export function HistoryRow({ entry, lines, isLast }: HistoryRowProps): ReactElem
           </View>
         )}
         {lines.values.map((line) => (
-          <ValueChange key={line.label} {...line} isApplied={kind !== 'edit_superseded'} />
+          <ValueChange key={line.label} {...line} isApplied={isApplied} />
         ))}
         {lines.sentences.map((sentence) => (
           <Text key={sentence}>{sentence}</Text>

@@ -110,6 +110,7 @@ function describeConflict(entry: HistoryEntry, t: TFunction): string | false {
   if (entry.kind === 'edit_superseded' || entry.kind === 'closure_superseded') {
     return t('defectScreen.history.alreadyClosed');
   }
+  if (entry.kind === 'reinspection_reassigned') return t('defectScreen.history.otherContractor');
   if (entry.kind !== 'reinspection_superseded') return false;
   const wasClosed = findFieldChange(entry, 'status')?.oldValue === 'compliant';
   return t(`defectScreen.history.${wasClosed ? 'alreadyClosed' : 'newerFix'}`);

@@ -18,7 +18,6 @@ import { getChangeKind, isChange } from './queueEntries';
 
 const REASON_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>> = {
   already_member: 'sync.reasons.alreadyMember',
-  defect_closed: 'sync.reasons.defectClosed',
   encrypted_pdf: 'sync.reasons.encryptedPdf',
   file_conflict: 'sync.reasons.fileConflict',
   file_not_found: 'sync.reasons.fileNotFound',

@@ -55,6 +55,8 @@ class DefectEventKind(StrEnum):
     DISPUTE_ANSWERED = auto()
     DISPUTE_REPLY_SUPERSEDED = auto()
     EDIT_SUPERSEDED = auto()
+    # A non-compliant result that reviewed another contractor than the defect's.
+    REINSPECTION_REASSIGNED = auto()
 
 
 class DefectBase(EntityFields):
@@ -72,6 +74,8 @@ class DefectBase(EntityFields):
     reinspection_note: LongText = ""
     # No foreign key: fix_report already references defect, and a cycle has no insert order.
     reviewed_fix_report_id: UUID | None = None
+    # The contractor whose work the re-inspection result is about.
+    reviewed_contractor_id: UUID | None = None
     closure_reason: ClosureReason | None = None
     dispute_reply: LongText = ""
     # The id of the `disputed` event that `dispute_reply` answers.
@@ -100,6 +104,8 @@ class PhotoBase(EntityFields):
     height: PixelLength
     markup_svg_path: OptionalSvg = None
     taken_at: Timestamp
+    # With role `reinspect`: the contractor whose work the photo shows. No other one sees it.
+    reviewed_contractor_id: UUID | None = None
 
 
 class PhotoFields(PhotoBase):

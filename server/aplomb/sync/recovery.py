@@ -80,6 +80,8 @@ def get_required_fields(names: set[str], values: FieldValues) -> set[str]:
     required_names: set[str] = set()
     if names & REPLY_FIELDS:
         required_names |= REPLY_FIELDS
+    if names & REINSPECTION_FIELDS:
+        required_names.add("reviewed_contractor_id")
     if names & ASSIGNMENT_FIELDS and values.get("status") == DefectStatus.COMPLIANT:
         required_names.add("status")
     return required_names

@@ -33,6 +33,8 @@ RESOLVED_KEYS = ["photo.storageKey", "photo.thumbnailKey", "plan.pdfKey", "repor
 FILE_KEYS = [*RESOLVED_KEYS, "project.photoKey", "project.logoKey", "report.previewPdfKey"]
 # An unknown dispute is ignored and not refused, so this field has its own test below.
 DISPUTE_FIELD = "defect.answeredDisputeId"
+# These are only compared with a defect's own contractor.
+REVIEW_FIELDS = ["defect.reviewedContractorId", "photo.reviewedContractorId"]
 
 
 @pytest.fixture(scope="module")
@@ -49,7 +51,9 @@ def check_foreign_project_is_unchanged(foreign_project, initial_foreign_state):
 
 
 def test_every_uuid_field_has_a_case():
-    assert sorted([*REFERENCED_ENTITIES, *FILE_KEYS, DISPUTE_FIELD]) == sorted(UUID_FIELDS)
+    covered_fields = [*REFERENCED_ENTITIES, *FILE_KEYS, DISPUTE_FIELD, *REVIEW_FIELDS]
+
+    assert sorted(covered_fields) == sorted(UUID_FIELDS)
 
 
 @pytest.mark.parametrize("entity", WRITABLE_ENTITIES)
@@ -102,6 +106,19 @@ def test_foreign_event_is_not_stored_as_the_answered_dispute(populated_project, 
     ]
 
     assert [result["record"]["answeredDisputeId"] for result in results] == [None, None]
+
+
+def test_photo_that_names_a_foreign_contractor_does_not_reach_it(
+    populated_project, foreign_project
+):
+    photo = populated_project.create_record(
+        "photo",
+        role="reinspect",
+        storageKey=populated_project.jpeg_key,
+        reviewedContractorId=foreign_project.record_ids["contractor"],
+    )
+
+    assert foreign_project.link.get_photo(photo["id"]).status_code == 404
 
 
 def test_own_change_does_not_admit_a_foreign_one_in_its_batch(populated_project, foreign_project):

@@ -5,7 +5,7 @@ import pytest
 from aplomb import start_epoch as start_epoch_command
 from aplomb.sync.epochs import start_epoch
 from tests.defects.dispute_factories import build_reply, create_assigned_defect, dispute_defect
-from tests.factories import SIGNATURE_FIELDS, UNKNOWN_ID
+from tests.factories import SIGNATURE_FIELDS, UNKNOWN_ID, report_fix
 from tests.file_factories import build_jpeg
 from tests.inspector import sign_in
 
@@ -107,6 +107,46 @@ def test_lost_compliant_result_keeps_its_contractor(project, defect):
     )
 
     assert record["contractorId"] == painter["id"]
+
+
+def build_rejected_fields(contractor_id):
+    return {
+        "contractorId": contractor_id,
+        "status": "noncompliant",
+        "reinspectionNote": "Coulures",
+        "reviewedContractorId": contractor_id,
+    }
+
+
+def test_lost_rejection_of_the_next_contractor_applies_with_the_same_reason(project, session):
+    painter, tiler = (project.create_record("contractor") for _ in range(2))
+    defect = project.create_record("defect", **build_rejected_fields(painter["id"]))
+    start_epoch(session)
+
+    record = push_lost_record(project, "defect", defect, **build_rejected_fields(tiler["id"]))
+
+    assert (record["status"], record["reinspectionNote"]) == ("noncompliant", "Coulures")
+
+
+def test_lost_rejection_of_the_next_contractor_replaces_a_reported_fix(project, session):
+    defect, tiler = create_assigned_defect(project), project.create_record("contractor")
+    report_fix(session, defect)
+    start_epoch(session)
+
+    record = push_lost_record(project, "defect", defect, **build_rejected_fields(tiler["id"]))
+
+    assert record["status"] == "noncompliant"
+
+
+@pytest.mark.parametrize("was_assigned", [True, False])
+def test_lost_rejection_does_not_reach_a_contractor_assigned_since(project, defect, was_assigned):
+    painter, tiler = (project.create_record("contractor") for _ in range(2))
+    project.push_update("defect", defect["id"], contractorId=tiler["id"])
+    fields = build_rejected_fields(painter["id"] if was_assigned else None)
+
+    record = push_lost_record(project, "defect", defect, **fields)
+
+    assert (record["status"], record["reinspectionNote"]) == ("open", "")
 
 
 def test_lost_correction_of_a_compliant_defect_applies(project, session):

@@ -27,9 +27,10 @@ def _build_cache_key(session: Session, link: Link, group: DefectGroup) -> Hashab
     return (
         link.token,
         group,
-        # Every change of a record, by any process, increments it. A restore rewinds it.
+        # Every change of a record, by any process, increments it.
         project.last_row_version,
-        project.restored_row_version,
+        # The contractor was loaded earlier, so it can be older than last_row_version.
+        link.contractor.row_version,
         # The upload of a plan changes no record.
         frozenset(get_uploaded_plan_ids(session, link.contractor)),
         convert_to_site_date(get_current_time()),

@@ -16,6 +16,18 @@ def test_list_shows_an_edit_at_once(link, project):
     assert list_texts(link.get_page(), "h3") == ["Edited"]
 
 
+def test_contractor_edit_during_a_visit_shows_on_the_next_visit(link, project, monkeypatch):
+    def rename_contractor(*arguments):
+        project.push_update("contractor", link.contractor_id, company="Plâtrerie Exemple SA")
+
+    with monkeypatch.context() as patch:
+        # record_visit runs after the contractor is loaded and before the cache key is built.
+        patch.setattr("aplomb.contractor_page.router.record_visit", rename_contractor)
+        link.get_page()
+
+    assert list_texts(link.get_page(), "h1") == ["Plâtrerie Exemple SA"]
+
+
 def test_list_shows_a_plan_as_soon_as_it_is_uploaded(link, project):
     plan = project.create_record("plan")
     link.create_defect(planId=plan["id"], x=0.5, y=0.5)

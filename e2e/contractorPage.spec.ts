@@ -31,11 +31,25 @@ function clickButton(parent: Locator | Page, name: string) {
   return parent.getByRole('button', { name }).click();
 }
 
-async function sendDispute(card: Locator) {
+async function submitDispute(card: Locator) {
   await card.getByText('Not ours').click();
   await card.getByLabel('Reason').fill('Plaster');
   await clickButton(card, 'Send to site management');
+}
+
+async function disputeDefect(card: Locator) {
+  await submitDispute(card);
   await expect(card).toContainText('awaiting a reply');
+}
+
+function getCropLink(card: Locator) {
+  return card.getByRole('link', { name: 'Location on the floor plan' });
+}
+
+function countMissingImages(page: Page) {
+  return page.evaluate(
+    () => Array.from(document.images).filter((image) => !image.naturalWidth).length,
+  );
 }
 
 async function expectNoAxeViolations(page: Page) {
@@ -48,7 +62,7 @@ test.describe('without JavaScript', () => {
   test.use({ javaScriptEnabled: false });
 
   test('a disputed defect can still be reported as fixed', async ({ card }) => {
-    await sendDispute(card);
+    await disputeDefect(card);
 
     await fillFixForm(card);
     await clickButton(card, 'Report fix');
@@ -57,7 +71,7 @@ test.describe('without JavaScript', () => {
   });
 
   test('the crop opens the floor plan at the marker', async ({ page, card }) => {
-    await card.getByRole('link', { name: 'Location on the floor plan' }).click();
+    await getCropLink(card).click();
 
     await expect(page.locator('.plan-marker')).toBeInViewport();
   });
@@ -81,12 +95,40 @@ test('a double submit uploads one shrunk, upright photo', async ({ page, project
   );
 });
 
-test('a file that the browser cannot decode is left to the server', async ({ card }) => {
+test('the error about an unreadable photo lasts until another is chosen', async ({ card }) => {
   await fillFixForm(card, Buffer.from('No image'));
-
   await clickButton(card, 'Report fix');
-
   await expect(card.getByRole('alert')).toContainText('not a readable photo');
+
+  await fillFixForm(card);
+
+  await expect(card.getByRole('alert')).toBeHidden();
+});
+
+test.describe('an upload that failed offline', () => {
+  test.use({ viewport: { width: 390, height: 300 } });
+
+  test.beforeEach(async ({ context, card }) => {
+    await fillFixForm(card);
+    await context.setOffline(true);
+    await clickButton(card, 'Report fix');
+    await card.getByRole('alert').waitFor();
+  });
+
+  test('is named in a bar that leads to its card', async ({ page, card }) => {
+    await page.evaluate(() => scrollTo(0, document.body.scrollHeight));
+    await expect(card).not.toBeInViewport();
+
+    await clickButton(page, '1 report was not sent · No. 1');
+
+    await expect(card.getByRole('alert')).toBeInViewport();
+  });
+
+  test('is sent once the browser is online', async ({ context, card }) => {
+    await context.setOffline(false);
+
+    await expect(card.getByRole('status')).toContainText('your report has arrived');
+  });
 });
 
 test('a retry after a lost response makes one fix', async ({ page, project, card }) => {
@@ -123,6 +165,64 @@ test('sending one card keeps the photo and note of another', async ({ page, card
   await expect(otherCard).toContainText(/Reported on .*Repainted/s);
 });
 
+test('a dispute keeps the photo and note of its card', async ({ card }) => {
+  await fillFixForm(card);
+  await disputeDefect(card);
+
+  await clickButton(card, 'Report fix');
+
+  await expect(card).toContainText(/Reported on .*Repainted/s);
+});
+
+test('a message replaces the card of a reassigned defect', async ({ page, project, card }) => {
+  await fillFixForm(card);
+  await project.updateFirstDefect({ contractorId: null });
+
+  await clickButton(card, 'Report fix');
+
+  await expect(page.getByRole('alert')).toContainText(/No\. 1 .*no longer assigned to you/);
+  await expect(page.getByRole('article')).toHaveCount(1);
+});
+
+// Playwright turns the back/forward cache off.
+test('going back shows a reported fix as reported', async ({ page, card }) => {
+  await fillFixForm(card);
+  await clickButton(card, 'Report fix');
+  await page.getByRole('link', { name: 'Reported 1' }).click();
+
+  await page.goBack();
+
+  await expect(card).toContainText('Fix reported');
+});
+
+test('the back link of the floor plan works offline', async ({ page, context, card }) => {
+  await getCropLink(card).click();
+  await page.waitForURL(/\/plan/);
+  await page.getByRole('link', { name: 'Whole floor' }).click();
+  await context.setOffline(true);
+
+  await page.getByRole('link', { name: 'Back to the defect' }).click();
+
+  await expect(card).toContainText('Peeling paint');
+});
+
+test('a tap reloads an image that failed', async ({ page, project }) => {
+  await page.route('**/thumbnail?*', (route) => route.abort(), { times: 1 });
+  await page.goto(project.linkUrl);
+
+  await page.getByText('Image not loaded').click();
+
+  await expect.poll(() => countMissingImages(page)).toBe(0);
+});
+
+test('a desktop loads the lazy images for printing', async ({ page, project }) => {
+  await page.setViewportSize({ width: 1280, height: 50 });
+
+  await page.goto(project.linkUrl);
+
+  await expect.poll(() => countMissingImages(page)).toBe(0);
+});
+
 test('a link that was revoked meanwhile says so', async ({ project, card }) => {
   await fillFixForm(card);
   await project.revokeLink();
@@ -139,12 +239,14 @@ test('every page and state passes axe and contacts no other host', async ({ page
   const otherCard = page.getByRole('article').last();
 
   await page.goto(project.linkUrl);
-  await sendDispute(card);
+  await disputeDefect(card);
   await fillFixForm(card);
   await project.updateFirstDefect({ contractorId: null });
   await clickButton(card, 'Report fix');
-  await expect(card.getByRole('alert')).toContainText('no longer assigned to you');
-  await otherCard.getByText('Not ours').click();
+  await expect(page.getByRole('alert')).toContainText('no longer assigned to you');
+  await page.route('**/dispute', (route) => route.abort());
+  await submitDispute(otherCard);
+  await expect(otherCard.getByRole('alert')).toContainText('Sending failed');
   await clickButton(otherCard, 'Report fix');
   await expect(otherCard.getByText('A photo is required.')).toBeVisible();
   await expectNoAxeViolations(page);

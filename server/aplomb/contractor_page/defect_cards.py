@@ -38,12 +38,16 @@ class DefectCard(ListedDefect):
     photos: list[Photo]
     is_plan_uploaded: bool
     latest_fix_report: FixReport | None
-    reinspection_note: str
     dispute: ContractorDispute | None
 
     @property
     def group(self) -> DefectGroup:
         return GROUPS_BY_STATUS[self.defect.status]
+
+    @property
+    def has_dispute_reply(self) -> bool:
+        is_answered = self.dispute is not None and self.dispute.reply is not None
+        return self.group == DefectGroup.OPEN and is_answered
 
     def is_overdue(self, today: date) -> bool:
         due_date = self.defect.due_date
@@ -67,21 +71,17 @@ def load_defect_cards(
     disputes = get_contractor_disputes(session, contractor)
     fix_reports = queries.list_fix_reports(session, contractor)
     latest_fix_reports = {fix_report.defect_id: fix_report for fix_report in fix_reports}
-    # A reassigned defect still has the note on the fix of its previous contractor.
-    visible_fix_report_ids = {None, *(fix_report.id for fix_report in fix_reports)}
     photos_by_defect_id: dict[UUID, list[Photo]] = defaultdict(list)
     for photo in list_photos(session, contractor):
         photos_by_defect_id[photo.defect_id].append(photo)
 
     def build_card(listed_defect: ListedDefect) -> DefectCard:
         defect = listed_defect.defect
-        is_note_visible = defect.reviewed_fix_report_id in visible_fix_report_ids
         return DefectCard(
             **vars(listed_defect),
             photos=photos_by_defect_id[defect.id],
             is_plan_uploaded=defect.plan_id in uploaded_plan_ids,
             latest_fix_report=latest_fix_reports.get(defect.id),
-            reinspection_note=defect.reinspection_note if is_note_visible else "",
             dispute=disputes.get(defect.id),
         )
 

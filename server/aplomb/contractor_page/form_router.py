@@ -22,7 +22,7 @@ router = APIRouter(route_class=ContractorPageRoute)
 
 @dataclass
 class FormHandler:
-    """Answers a plain form with the whole page, and page.js with the changed elements only."""
+    """Answers a plain form with the whole page, and forms.js with the changed elements only."""
 
     request: Request
     link: LinkDependency

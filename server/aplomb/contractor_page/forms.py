@@ -16,6 +16,8 @@ class DefectForm(ApiSchema):
     defect_id: UUID
     # The defect's row_version when the form was rendered.
     defect_version: int | None = None
+    # Only echoed in the message about a defect that the link no longer reaches.
+    defect_number: int | None = None
     note: str = ""
 
     @field_validator("note")

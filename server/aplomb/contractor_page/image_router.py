@@ -2,13 +2,13 @@ from collections.abc import Callable
 from functools import partial
 from uuid import UUID
 
-from fastapi import APIRouter, Depends, Response
+from fastapi import APIRouter, Depends, Response, status
 from fastapi.concurrency import run_in_threadpool
+from fastapi.responses import HTMLResponse
 from sqlmodel import Session
 
 from aplomb.adapters import Adapters
 from aplomb.contractor_page.concurrency import download_semaphore, limit_concurrent_downloads
-from aplomb.contractor_page.errors import PageNotFoundError
 from aplomb.contractor_page.image_encoding import detect_content_type
 from aplomb.contractor_page.image_urls import PhotoSize, get_photo_version
 from aplomb.contractor_page.photo_images import load_photo_image
@@ -19,7 +19,8 @@ from aplomb.contractor_page.plan_images import (
     get_floor_image,
     render_plan_image,
 )
-from aplomb.contractor_page.routing import ContractorDependency, ContractorPageRoute, get_contractor
+from aplomb.contractor_page.rendering import render_unavailable_page
+from aplomb.contractor_page.routing import ContractorPageRoute, LinkDependency, get_contractor
 from aplomb.contractors.models import Contractor
 from aplomb.dependencies import AdaptersDependency, ObjectStoreDependency, SessionDependency
 
@@ -33,14 +34,14 @@ router = APIRouter(route_class=ContractorPageRoute)
 def download_photo(
     photo_id: UUID,
     size: PhotoSize,
-    contractor: ContractorDependency,
+    link: LinkDependency,
     session: SessionDependency,
     object_store: ObjectStoreDependency,
     version: str = "",
 ) -> Response:
-    photo = find_photo(session, contractor, photo_id)
+    photo = find_photo(session, link.contractor, photo_id)
     if photo is None:
-        raise PageNotFoundError
+        return HTMLResponse(render_unavailable_page(link, "photo"), status.HTTP_404_NOT_FOUND)
     content = load_photo_image(session, object_store, photo, size)
     return _create_image_response(content, is_cacheable=version == get_photo_version(photo))
 

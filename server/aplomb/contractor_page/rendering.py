@@ -1,4 +1,6 @@
 from dataclasses import dataclass
+from itertools import groupby
+from typing import Literal
 from uuid import UUID
 
 from sqlmodel import Session
@@ -20,6 +22,7 @@ from aplomb.projects.models import Project
 from aplomb.schemas import Language
 
 ERROR_KINDS = {404: "not_found", 413: "too_large"}
+MIN_CARD_COUNT_FOR_INDEX = 10
 
 
 @dataclass(frozen=True)
@@ -46,6 +49,8 @@ def render_defect_list(
     # The submitted defect keeps its position in the list although its group may have changed, so
     # that the browser scrolls back to it and the contractor continues with the next one.
     submitted_defect_id = feedback.defect_id if feedback else None
+    cards = load_defect_cards(session, link.contractor, group, submitted_defect_id)
+    sections = groupby(cards, key=lambda card: card.location)
     return _render_link_template(
         "defect_list.html",
         link,
@@ -53,7 +58,9 @@ def render_defect_list(
         owner=session.get_one(User, project.owner_id),
         current_group=group,
         group_counts=count_defects_by_group(session, link.contractor),
-        cards=load_defect_cards(session, link.contractor, group, submitted_defect_id),
+        cards=cards,
+        sections=[(location, list(section_cards)) for location, section_cards in sections],
+        has_index=len(cards) >= MIN_CARD_COUNT_FOR_INDEX,
         feedback=feedback,
     )
 
@@ -77,6 +84,11 @@ def render_floor_plan(link: Link, defect: Defect) -> str:
         listed_defect=translate_defect(defect, link.contractor.language),
         group=GROUPS_BY_STATUS[defect.status],
     )
+
+
+def render_unavailable_page(link: Link, resource: Literal["defect", "position", "photo"]) -> str:
+    """The page is the same whether `resource` was removed, is another firm's or never existed."""
+    return _render_link_template("unavailable.html", link, resource=resource)
 
 
 def render_error_page(status_code: int) -> str:

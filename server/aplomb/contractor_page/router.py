@@ -2,26 +2,30 @@ from pathlib import Path
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, Query, Request, Response
+from fastapi import APIRouter, Query, Request, Response, status
 from fastapi.responses import HTMLResponse
 from fastapi.staticfiles import StaticFiles
 from xstatic.pkg import roboto_fontface
 
 from aplomb.contractor_page.defect_cards import DefectGroup
-from aplomb.contractor_page.errors import PageNotFoundError
 from aplomb.contractor_page.form_router import router as form_router
 from aplomb.contractor_page.image_router import router as image_router
 from aplomb.contractor_page.page_cache import create_page_response, get_compressed_list
 from aplomb.contractor_page.queries import find_defect
-from aplomb.contractor_page.rendering import FormFeedback, render_defect_list, render_floor_plan
+from aplomb.contractor_page.rendering import (
+    FormFeedback,
+    render_defect_list,
+    render_floor_plan,
+    render_unavailable_page,
+)
 from aplomb.contractor_page.routing import ContractorPageRoute, LinkDependency
-from aplomb.contractor_page.templating import STATIC_DIRECTORY
+from aplomb.contractor_page.static_files import STATIC_DIRECTORY, STATIC_PATH, ImmutableStaticFiles
 from aplomb.contractor_page.visits import is_automated_request, record_visit
 from aplomb.dependencies import EventBusDependency, SessionDependency
 from aplomb.projects.events import publish_project_change
 
 router = APIRouter(include_in_schema=False, route_class=ContractorPageRoute)
-router.mount("/c/static", StaticFiles(directory=STATIC_DIRECTORY))
+router.mount(STATIC_PATH, ImmutableStaticFiles(directory=STATIC_DIRECTORY))
 router.mount("/c/fonts", StaticFiles(directory=Path(roboto_fontface.BASE_DIR, "fonts", "roboto")))
 router.include_router(form_router)
 router.include_router(image_router)
@@ -49,6 +53,8 @@ def show_floor_plan(
     defect_id: UUID, link: LinkDependency, session: SessionDependency
 ) -> HTMLResponse:
     defect = find_defect(session, link.contractor, defect_id)
-    if defect is None or defect.plan is None:
-        raise PageNotFoundError
+    if defect is None:
+        return HTMLResponse(render_unavailable_page(link, "defect"), status.HTTP_404_NOT_FOUND)
+    if defect.plan is None:
+        return HTMLResponse(render_unavailable_page(link, "position"), status.HTTP_404_NOT_FOUND)
     return HTMLResponse(render_floor_plan(link, defect))

@@ -1,5 +1,6 @@
-"""What the routes of the page share: the token check, the 404 page and the security headers."""
+"""What the routes of the page share: the token check, error pages and security headers."""
 
+import logging
 from collections.abc import Callable, Coroutine
 from typing import Annotated
 
@@ -7,12 +8,15 @@ from fastapi import Depends, Request, Response
 from fastapi.responses import HTMLResponse
 from fastapi.routing import APIRoute
 
+from aplomb.adapters.object_store import ObjectStoreUnavailableError
 from aplomb.contractor_page.errors import PageNotFoundError
 from aplomb.contractor_page.link import Link
 from aplomb.contractor_page.rendering import render_error_page
 from aplomb.contractors.models import Contractor
 from aplomb.contractors.service import find_contractor_by_link_token
 from aplomb.dependencies import SessionDependency
+
+logger = logging.getLogger(__name__)
 
 SECURITY_HEADERS = {
     "Content-Security-Policy": (
@@ -35,6 +39,9 @@ class ContractorPageRoute(APIRoute):
                 response = await call_endpoint(request)
             except PageNotFoundError:
                 response = HTMLResponse(render_error_page(404), status_code=404)
+            except ObjectStoreUnavailableError as error:
+                logger.warning("Object store is unavailable: %s", error)
+                response = HTMLResponse(render_error_page(503), status_code=503)
             response.headers.update(SECURITY_HEADERS)
             response.headers.setdefault("Cache-Control", "private, no-cache")
             return response
@@ -49,10 +56,7 @@ def get_contractor(token: str, session: SessionDependency) -> Contractor:
     return contractor
 
 
-ContractorDependency = Annotated[Contractor, Depends(get_contractor)]
-
-
-async def get_link(token: str, contractor: ContractorDependency) -> Link:
+async def get_link(token: str, contractor: Annotated[Contractor, Depends(get_contractor)]) -> Link:
     return Link(token, contractor)
 
 

@@ -1,5 +1,4 @@
 from functools import cache
-from hashlib import sha256
 from pathlib import Path
 
 from heroicons.jinja import heroicon_outline
@@ -8,20 +7,12 @@ from jinja2 import Environment, PackageLoader, StrictUndefined
 from aplomb.clock import convert_to_site_date, get_current_time
 from aplomb.contractor_page.forms import MAX_NOTE_LENGTH
 from aplomb.contractor_page.image_urls import get_crop_url, get_floor_image_url, get_photo_url
+from aplomb.contractor_page.static_files import STATIC_PATH
 from aplomb.defects.contractor_listing import get_record_text
 from aplomb.i18n import Translator, format_date, load_messages
 from aplomb.schemas import Language
 
 MESSAGES = load_messages(Path(__file__).parent / "locales")
-STATIC_DIRECTORY = Path(__file__).parent / "static"
-
-
-@cache
-def get_static_url(file_name: str) -> str:
-    """Return an address that changes with the file, so that no browser runs an outdated copy."""
-    digest = sha256((STATIC_DIRECTORY / file_name).read_bytes()).hexdigest()
-    return f"/c/static/{file_name}?version={digest[:8]}"
-
 
 environment = Environment(
     loader=PackageLoader("aplomb.contractor_page"),
@@ -33,7 +24,7 @@ environment = Environment(
 environment.filters.update(format_date=format_date, convert_to_site_date=convert_to_site_date)
 environment.globals.update(
     render_icon=cache(heroicon_outline),
-    get_static_url=get_static_url,
+    static_path=STATIC_PATH,
     get_photo_url=get_photo_url,
     get_crop_url=get_crop_url,
     get_floor_image_url=get_floor_image_url,

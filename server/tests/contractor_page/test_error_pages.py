@@ -3,6 +3,8 @@ from unittest.mock import Mock
 import pytest
 from fastapi.testclient import TestClient
 
+from aplomb.adapters.object_store import ObjectStoreUnavailableError
+from tests.contractor_page.images import build_plan
 from tests.contractor_page.link import list_texts, parse_page
 
 
@@ -41,11 +43,42 @@ def test_database_failure_gets_a_page(link, app, adapters, monkeypatch):
     assert get_english_heading(response) == "The service is unavailable for now"
 
 
-@pytest.mark.parametrize("suffix", ["", "0", "?group=unknown"], ids=["200", "404", "422"])
-def test_page_allows_no_inline_code_referrer_or_indexing(link, client, suffix):
-    headers = client.get(link.path + suffix).headers
+@pytest.mark.parametrize("selector", [".crop img", ".tile:not(.crop) img"], ids=["crop", "photo"])
+def test_image_gets_503_while_the_object_store_is_down(link, adapters, monkeypatch, selector):
+    link.create_photo(link.create_defect_on_plan(build_plan()))
+    get_object = Mock(side_effect=ObjectStoreUnavailableError)
+    monkeypatch.setattr(adapters.object_store, "get_object", get_object)
 
-    assert headers["content-security-policy"].startswith("default-src 'none'; script-src 'self';")
-    assert "unsafe" not in headers["content-security-policy"]
-    assert headers["referrer-policy"] == "no-referrer"
-    assert "noindex" in headers["x-robots-tag"]
+    response = link.client.get(link.get_page().select_one(selector)["src"])
+
+    assert response.status_code == 503
+
+
+def test_photo_of_a_deleted_defect_says_that_it_is_unavailable(link, project):
+    defect = link.create_defect()
+    photo = link.create_photo(defect)
+    project.push_deletion("defect", defect["id"])
+
+    response = link.get_photo(photo["id"])
+
+    assert list_texts(parse_page(response), "h2") == ["This photo is no longer available"]
+
+
+@pytest.fixture(params=["", "0", "?group=unknown"], ids=["200", "404", "422"])
+def page_headers(request, link, client):
+    return client.get(link.path + request.param).headers
+
+
+def test_page_allows_no_inline_code(page_headers):
+    policy = page_headers["content-security-policy"]
+
+    assert policy.startswith("default-src 'none'; script-src 'self';")
+    assert "unsafe" not in policy
+
+
+def test_page_sends_no_referrer(page_headers):
+    assert page_headers["referrer-policy"] == "no-referrer"
+
+
+def test_page_is_not_indexed(page_headers):
+    assert "noindex" in page_headers["x-robots-tag"]

@@ -64,6 +64,16 @@ def test_fix_of_deleted_defect_changes_nothing(link, project, inspector):
     assert inspector.pull_changes(cursor)["changes"] == []
 
 
+def test_message_about_a_deleted_defect_names_its_number(link, project):
+    defect = link.create_defect()
+    number = link.get_page().find("input", {"name": "defectNumber"})["value"]
+    project.push_deletion("defect", defect["id"])
+
+    response = link.post_fix(defect, defectNumber=number)
+
+    assert get_alert(response).startswith("No. 1 · This defect has since been deleted")
+
+
 def test_fix_of_compliant_defect_changes_nothing(link, inspector, adapters):
     defect = link.create_defect(status="compliant")
     cursor = inspector.pull_changes()["cursor"]
@@ -71,7 +81,7 @@ def test_fix_of_compliant_defect_changes_nothing(link, inspector, adapters):
     response = link.post_fix(defect)
 
     assert response.status_code == 409
-    assert "already marked this defect compliant" in get_alert(response)
+    assert "already closed this defect" in get_alert(response)
     assert inspector.pull_changes(cursor)["changes"] == []
     assert adapters.object_store.objects == {}
 

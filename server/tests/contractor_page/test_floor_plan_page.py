@@ -1,5 +1,6 @@
 from tests.contractor_page.images import build_plan
 from tests.contractor_page.link import list_texts, parse_page
+from tests.factories import generate_id
 
 
 def test_crop_opens_the_whole_floor(link, client):
@@ -35,5 +36,36 @@ def test_back_link_leads_to_the_card_in_its_tab(link, client):
     assert parse_page(client.get(path)).find("article", id=fragment)
 
 
-def test_defect_without_position_has_no_plan_page(link):
-    assert link.get_floor_plan(link.create_defect()).status_code == 404
+def test_plan_names_its_revision(link):
+    page = parse_page(link.get_floor_plan(link.create_defect_on_plan(build_plan())))
+
+    assert page.select_one(".plan-floor").text.endswith(" · Revision A")
+
+
+def test_defect_without_position_says_that_it_is_on_no_plan(link):
+    response = link.get_floor_plan(link.create_defect())
+
+    assert response.status_code == 404
+    assert list_texts(parse_page(response), "h2") == ["This defect is not marked on a floor plan"]
+
+
+def test_plan_of_a_reassigned_defect_says_why_it_is_unavailable(link, other_link, project):
+    defect = link.create_defect_on_plan(build_plan())
+    project.push_update("defect", defect["id"], contractorId=other_link.contractor_id)
+
+    response = link.get_floor_plan(defect)
+
+    assert response.status_code == 404
+    assert list_texts(parse_page(response), "h2") == ["This defect is not on your list"]
+
+
+def test_unavailable_plan_links_to_the_list(link):
+    page = parse_page(link.get_floor_plan({"id": generate_id()}))
+
+    assert page.main.a["href"] == link.path
+
+
+def test_foreign_defect_gets_the_same_page_as_an_unknown_one(link, other_link):
+    response = link.get_floor_plan(other_link.create_defect())
+
+    assert response.text == link.get_floor_plan({"id": generate_id()}).text

@@ -1,5 +1,6 @@
 import pytest
 
+from aplomb.contractor_page.static_files import STATIC_PATH
 from tests.isolation.route_cases import (
     AUTHENTICATED_ROUTES,
     LINK_ROUTES,
@@ -17,7 +18,7 @@ def test_every_http_route_has_an_isolation_case():
 def test_other_routes_are_the_websocket_and_the_static_files():
     paths = {route.path for route in ROUTES if not route.methods}
 
-    assert paths == {"/events", "/c/static", "/c/fonts"}
+    assert paths == {"/events", STATIC_PATH, "/c/fonts"}
 
 
 @pytest.mark.parametrize("route", AUTHENTICATED_ROUTES)

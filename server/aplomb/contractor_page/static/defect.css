@@ -6,7 +6,6 @@
   padding: 16px;
   border-radius: 12px;
   background: var(--surface);
-  scroll-margin-top: 40px;
 }
 
 .status-open,
@@ -59,25 +58,28 @@
   margin-top: 8px;
 }
 
+.defect-heading {
+  display: flex;
+  flex-wrap: wrap;
+  align-items: flex-start;
+}
+
+.defect-heading .details {
+  width: 100%;
+}
+
+/* The due date wraps below a title that would get less than 8rem, or less than its longest word. */
 .defect h3 {
+  flex: 1 1 8rem;
+  max-width: 100%;
+  padding-right: 4px;
   font-size: 1rem;
   line-height: 1.375rem;
   hyphens: auto;
   hyphenate-limit-chars: 14;
 }
 
-/* Reserves space for .due-date on the first line only, so that a long title wraps below it. */
-.has-due-date::before {
-  content: '';
-  float: right;
-  width: 6.5rem;
-  height: 1px;
-}
-
 .due-date {
-  position: absolute;
-  top: -1px;
-  right: 0;
   display: grid;
   grid-auto-flow: column;
   gap: 4px;
@@ -162,6 +164,20 @@
   text-align: center;
 }
 
+.has-failed > :not(.tile-placeholder) {
+  opacity: 0;
+}
+
+.has-failed .tile-placeholder {
+  gap: 2px;
+  padding: 4px;
+}
+
+.tile-retry {
+  color: var(--link);
+  font-weight: 500;
+}
+
 .tile-caption {
   position: absolute;
   bottom: 6px;
@@ -185,7 +201,7 @@
   transform: translate(-50%, -50%);
 }
 
-.crop svg {
+.crop > svg {
   position: absolute;
   top: 6px;
   right: 6px;

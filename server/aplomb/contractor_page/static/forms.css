@@ -160,21 +160,10 @@ progress::-webkit-progress-value {
 }
 
 .dispute summary {
-  display: block;
   padding: 12px;
-  border-radius: 12px;
   color: var(--link);
   font-weight: 500;
   text-align: center;
-  cursor: pointer;
-}
-
-.dispute summary::-webkit-details-marker {
-  display: none;
-}
-
-.dispute summary:active {
-  background: var(--primary-tint);
 }
 
 .dispute form {

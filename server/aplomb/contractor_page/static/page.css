@@ -4,7 +4,7 @@
   font-display: swap;
   src:
     local('Roboto'),
-    url('../fonts/Roboto-Regular.woff2') format('woff2');
+    url('/c/fonts/Roboto-Regular.woff2') format('woff2');
 }
 
 @font-face {
@@ -13,7 +13,7 @@
   font-display: swap;
   src:
     local('Roboto Medium'),
-    url('../fonts/Roboto-Medium.woff2') format('woff2');
+    url('/c/fonts/Roboto-Medium.woff2') format('woff2');
 }
 
 :root {
@@ -128,14 +128,26 @@ main.container {
 .tabs a {
   display: flex;
   flex: auto;
+  flex-wrap: wrap;
   align-items: center;
   justify-content: center;
   min-width: 28%;
   min-height: 44px;
-  padding: 0 4px;
+  padding: 0 2px;
   border: 3px solid var(--divider);
   border-radius: 12px;
   text-align: center;
+}
+
+.tabs span {
+  margin: 0 2px;
+}
+
+/* Puts every count below its label as soon as one of them might not fit beside it. */
+@media (max-width: 21em) {
+  .tabs span {
+    width: 100%;
+  }
 }
 
 .tabs a:active {

@@ -23,10 +23,14 @@ body {
 form,
 .dispute,
 .message,
+.index,
+.location .icon-button,
+.failure-bar,
+.tile-retry,
 .print-button,
 .brand img,
 .contact svg,
-.crop svg,
+.crop > svg,
 .tabs a:not([aria-current]),
 .empty-state .button {
   display: none;
@@ -82,12 +86,20 @@ h1 {
 }
 
 .location {
+  position: static;
+  display: block;
+  min-height: 0;
   margin: 14px 0 0;
   padding-bottom: 2px;
   border-bottom: 1.5px solid;
+  background: none;
   color: var(--primary);
   font-size: 1rem;
   break-after: avoid;
+}
+
+.location h2 {
+  padding: 0;
 }
 
 /* Columns: a box to tick, the texts, the images. The last row takes the height that is left. */

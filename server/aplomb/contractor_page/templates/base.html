@@ -6,8 +6,8 @@
   <meta name="robots" content="noindex, nofollow">
   <meta name="theme-color" content="#134686">
   <title>{% block title %}Aplomb{% endblock %}</title>
-  <link rel="icon" href="{{ get_static_url('mark.svg') }}">
-  <link rel="stylesheet" href="{{ get_static_url('page.css') }}">
+  <link rel="icon" href="{{ static_path }}/mark.svg">
+  <link rel="stylesheet" href="{{ static_path }}/page.css">
   {% block assets %}{% endblock %}
 </head>
 <body>

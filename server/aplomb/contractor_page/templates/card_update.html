@@ -1,11 +1,10 @@
-{# page.js replaces each element of the list that has the id of a top-level element here. #}
+{# cards.js replaces each element of the list that has the id of a top-level element here. #}
 {% from "counts.html" import render_open_count, render_tabs with context %}
-{% from "defect.html" import render_card with context %}
-{% from "message.html" import render_message %}
+{% from "defect.html" import render_card, render_unavailable_card with context %}
 {{ render_open_count() }}
 {{ render_tabs() }}
 {% for card in cards %}
   {{ render_card(card, feedback) }}
 {% else %}
-  {{ render_message(texts["error_defect_unavailable"], is_error=true) }}
+  {{ render_unavailable_card(feedback.rejected_form) }}
 {% endfor %}

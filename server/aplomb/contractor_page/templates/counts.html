@@ -6,7 +6,7 @@
 <nav id="tabs" class="tabs" aria-label="{{ texts['tabs_label'] }}">
   {% for group, defect_count in group_counts.items() %}
     <a href="{{ page_path }}?group={{ group }}" {% if group == current_group %}aria-current="page"{% endif %}>
-      {{ texts["group_" ~ group] }} {{ defect_count }}
+      <span>{{ texts["group_" ~ group] }}</span> <span>{{ defect_count }}</span>
     </a>
   {% endfor %}
 </nav>

@@ -29,14 +29,22 @@
   {% endif %}
 {% endmacro %}
 
+{# It has the card's id, to which the form's address scrolls. #}
+{% macro render_unavailable_card(form) %}
+{% set prefix = texts["number_prefix"] ~ " " ~ form.defect_number ~ " · " if form.defect_number else "" %}
+<div id="defect-{{ form.defect_id }}" class="list-message">
+  {{ render_message(prefix ~ texts["error_defect_unavailable"], is_error=true) }}
+</div>
+{% endmacro %}
+
 {% macro render_card(card, feedback) %}
 {% set defect, group, is_overdue = card.defect, card.group, card.is_overdue(today) %}
 {% set number, status, due_date = defect.number, defect.status, defect.due_date %}
-<article id="defect-{{ defect.id }}" class="defect status-{{ status }}" aria-labelledby="title-{{ number }}">
+<article id="defect-{{ defect.id }}" class="defect status-{{ status }}" aria-labelledby="title-{{ number }}" data-number="{{ number }}" data-version="{{ defect.row_version }}">
   <header>
     <p class="marker"><span class="visually-hidden">{{ texts["number_prefix"] }} </span>{{ number }}</p>
-    <div>
-      <h3 id="title-{{ number }}" {% if due_date %}class="has-due-date"{% endif %}>{{ card.title }}</h3>
+    <div class="defect-heading">
+      <h3 id="title-{{ number }}">{{ card.title }}</h3>
       {% if due_date %}
         <p class="due-date{% if is_overdue %} overdue{% endif %}">
           {{ render_icon("calendar", size=14) }}
@@ -64,8 +72,8 @@
   {% if defect.description %}
     <p class="multiline">{{ defect.description }}</p>
   {% endif %}
-  {% if status == "noncompliant" and card.reinspection_note %}
-    {{ render_remark(texts["reinspection_reason"], card.reinspection_note, "error") }}
+  {% if status == "noncompliant" and defect.reinspection_note %}
+    {{ render_remark(texts["reinspection_reason"], defect.reinspection_note, "error") }}
   {% endif %}
   {% if card.photos or defect.plan %}
     {{ render_gallery(card) }}

@@ -1,24 +1,24 @@
 {% extends "base.html" %}
 {% from "counts.html" import render_open_count, render_tabs with context %}
-{% from "defect.html" import render_card with context %}
+{% from "defect.html" import render_card, render_unavailable_card with context %}
 {% from "message.html" import render_message %}
+{% from "scripts.html" import render_scripts %}
 
 {% block title %}{{ texts["page_title"] }} · {{ contractor.company }} · {{ project.name }}{% endblock %}
 
 {% block assets %}
-  <link rel="stylesheet" href="{{ get_static_url('list.css') }}">
-  <link rel="stylesheet" href="{{ get_static_url('defect.css') }}">
-  <link rel="stylesheet" href="{{ get_static_url('forms.css') }}">
-  <link rel="stylesheet" href="{{ get_static_url('print.css') }}" media="print">
-  {# A browser that is too old for modules skips the script and posts the plain forms. #}
-  <script type="module" src="{{ get_static_url('page.js') }}"></script>
+  <link rel="stylesheet" href="{{ static_path }}/list.css">
+  <link rel="stylesheet" href="{{ static_path }}/defect.css">
+  <link rel="stylesheet" href="{{ static_path }}/forms.css">
+  <link rel="stylesheet" href="{{ static_path }}/print.css" media="print">
+  {{ render_scripts("list", ["cards", "dom", "failure-bar", "form-state", "forms", "images", "navigation", "photos", "print", "upload"]) }}
 {% endblock %}
 
 {% block body %}
   <header class="page-header">
     <div class="container list-header">
       <p class="brand project">
-        <img src="{{ get_static_url('mark.svg') }}" alt="Aplomb" width="24" height="24">
+        <img src="{{ static_path }}/mark.svg" alt="Aplomb" width="24" height="24">
         <span>{{ [project.name, project.address_line] | select | join(" · ") }}</span>
       </p>
       <h1>{{ contractor.company }}</h1>
@@ -48,22 +48,43 @@
     <p class="print-date">{{ texts["printed_on"].format(date=today | format_date) }}</p>
 
     {% if feedback and feedback.rejection_reason == "defect_unavailable" %}
-      {# The form's address scrolls to this id. #}
-      <div id="defect-{{ feedback.defect_id }}" class="list-message">
-        {{ render_message(texts["error_defect_unavailable"], is_error=true) }}
-      </div>
+      {{ render_unavailable_card(feedback.rejected_form) }}
     {% endif %}
 
-    {% for card in cards %}
-      {% if loop.changed(card.location) %}
-        <h2 class="location">{{ card.location }}</h2>
-      {% endif %}
-      {{ render_card(card, feedback if feedback and feedback.defect_id == card.defect.id else none) }}
+    {% if has_index %}
+      {% include "list_index.html" %}
+    {% endif %}
+
+    {% for location, section_cards in sections %}
+      <section id="location-{{ loop.index }}">
+        <div class="location">
+          <h2>{{ location }}</h2>
+          {% if has_index %}
+            <a class="icon-button" href="#index" aria-label="{{ texts['index_title'] }}">{{ render_icon("list-bullet", size=20) }}</a>
+          {% endif %}
+        </div>
+        {% for card in section_cards %}
+          {{ render_card(card, feedback if feedback and feedback.defect_id == card.defect.id else none) }}
+        {% endfor %}
+      </section>
     {% else %}
       {% include "empty_group.html" %}
     {% endfor %}
+
+    <button type="button" id="failure-bar" class="failure-bar" hidden
+      data-one="{{ texts['failure_count_one'] }}"
+      data-other="{{ texts['failure_count_other'] }}"
+      data-number-prefix="{{ texts['number_prefix'] }}">
+      {{ render_icon("exclamation-circle", size=20) }}<span></span>{{ render_icon("chevron-right", size=20) }}
+    </button>
   </main>
 
+  <template id="image-placeholder">
+    <p class="tile-placeholder">
+      {{ render_icon("photo") }}{{ texts["image_failed"] }}
+      <span class="tile-retry">{{ texts["image_reload"] }}</span>
+    </p>
+  </template>
   <template id="form-error"
     data-upload-failed="{{ texts['error_upload_failed'] }}"
     data-link-revoked="{{ texts['error_link_revoked'] }}"

@@ -1,11 +1,7 @@
 {% extends "base.html" %}
 
 {% block body %}
-  <header class="page-header">
-    <div class="container">
-      <h1 class="brand"><img src="{{ get_static_url('mark.svg') }}" alt="" width="32" height="32">Aplomb</h1>
-    </div>
-  </header>
+  {% include "brand_header.html" %}
   <main class="empty-state">
     {{ render_icon("link-slash" if kind == "not_found" else "exclamation-triangle", size=64, stroke_width=1, class="empty-state-icon") }}
     {% for language, texts in messages.items() %}

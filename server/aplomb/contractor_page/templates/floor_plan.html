@@ -1,13 +1,14 @@
 {% extends "base.html" %}
+{% from "scripts.html" import render_scripts %}
 {% set defect, plan = listed_defect.defect, listed_defect.defect.plan %}
 {% set floor_name = get_record_text(plan.floor.label, plan.floor.translations, language) %}
 
 {% block title %}{{ texts["number_prefix"] }} {{ defect.number }} · {{ texts["plan_image"] }} · {{ floor_name }}{% endblock %}
 
 {% block assets %}
-  <link rel="stylesheet" href="{{ get_static_url('defect.css') }}">
-  <link rel="stylesheet" href="{{ get_static_url('floor-plan.css') }}">
-  <script type="module" src="{{ get_static_url('page.js') }}"></script>
+  <link rel="stylesheet" href="{{ static_path }}/defect.css">
+  <link rel="stylesheet" href="{{ static_path }}/floor-plan.css">
+  {{ render_scripts("floor-plan", ["dom", "navigation"]) }}
 {% endblock %}
 
 {% block body %}
@@ -37,7 +38,7 @@
         </div>
       </div>
       <p class="plan-status" data-failed="{{ texts['plan_failed'] }}" hidden>{{ texts["plan_loading"] }}</p>
-      <p class="plan-floor">{{ floor_name }}</p>
+      <p class="plan-floor">{{ floor_name }} · {{ texts["plan_revision"].format(revision=plan.revision) }}</p>
       <nav class="tabs plan-zoom" aria-label="{{ texts['plan_zoom'] }}">
         <a href="#detail">{{ texts["plan_detail"] }}</a>
         <a href="#overview">{{ texts["plan_overview"] }}</a>

@@ -1,6 +1,7 @@
 {% macro render_common_fields(defect, note_label, rejected_form, is_note_required) %}
 <input type="hidden" name="defectId" value="{{ defect.id }}">
 <input type="hidden" name="defectVersion" value="{{ defect.row_version }}">
+<input type="hidden" name="defectNumber" value="{{ defect.number }}">
 {# No <label>: Chromium's autofill scans all of them once per form, which freezes a long list. #}
 <div class="note-field">
   {# The blank placeholder lets the stylesheet detect an empty field. #}
@@ -16,7 +17,7 @@
 
 {# The fragment of each action scrolls the response to the defect. #}
 {% macro render_fix_form(defect, rejected_form) %}
-<form method="post" action="{{ page_path }}/fix#defect-{{ defect.id }}" enctype="multipart/form-data">
+<form class="fix-form" method="post" action="{{ page_path }}/fix#defect-{{ defect.id }}" enctype="multipart/form-data">
   <div class="photo-field">
     <input type="file" name="photo" accept="image/*" aria-label="{{ texts['form_photo'] }}" required>
     <p class="photo-button photo-prompt" aria-hidden="true">{{ render_icon("camera") }}{{ texts["form_photo"] }}</p>

@@ -1,0 +1,30 @@
+// @ts-check
+// The entry point of the floor plan, which also works without it.
+
+import { waitForImage } from './dom.js';
+import { handleBackLinkClick } from './navigation.js';
+
+async function showLoadingStatus() {
+  const image = /** @type {HTMLImageElement} */ (document.querySelector('.plan-sheet img'));
+  const status = /** @type {HTMLElement} */ (document.querySelector('.plan-status'));
+  status.hidden = false;
+  await waitForImage(image);
+  status.hidden = image.naturalWidth > 0;
+  status.textContent = status.dataset.failed || '';
+}
+
+/**
+ * Adds no history entry, so that the list stays one step back.
+ * @param {Event} event
+ */
+function handleZoomLinkClick(event) {
+  event.preventDefault();
+  location.replace(/** @type {HTMLAnchorElement} */ (event.currentTarget).href);
+}
+
+const backLink = /** @type {HTMLElement} */ (document.querySelector('.back-link'));
+backLink.addEventListener('click', handleBackLinkClick);
+document.querySelectorAll('.plan-zoom a').forEach((link) => {
+  link.addEventListener('click', handleZoomLinkClick);
+});
+showLoadingStatus();

@@ -20,6 +20,8 @@ def test_contractor_edit_during_a_visit_shows_on_the_next_visit(link, project, m
     def rename_contractor(*arguments):
         project.push_update("contractor", link.contractor_id, company="Plâtrerie Exemple SA")
 
+    # The first visit sets linkOpenedAt, which changes the cache key by itself.
+    link.get_page()
     with monkeypatch.context() as patch:
         # record_visit runs after the contractor is loaded and before the cache key is built.
         patch.setattr("aplomb.contractor_page.router.record_visit", rename_contractor)

@@ -1,32 +1,15 @@
-import { arrangeFormDrafts } from './formDrafts';
+import { findTopmostDraft, removeFormDraft } from './formDrafts';
 
-function createDraft(key: string, title = '') {
-  return { routes: [{ key, name: 'Form' }], initialValues: {}, values: { title }, wasBusy: false };
+function createDraft(...routeKeys: string[]) {
+  return { routes: routeKeys.map((key) => ({ key, name: 'Form' })), values: {}, wasBusy: false };
 }
 
-const draft = createDraft('form');
-const OPEN_FORM = { formDraft: draft, coveredFormDrafts: [] };
-const COVERED_FORM = { formDraft: null, coveredFormDrafts: [draft] };
+const formDrafts = { upper: createDraft('lower', 'upper'), lower: createDraft('lower') };
 
-it('moves the draft of a form that another screen covers', () => {
-  expect(arrangeFormDrafts(OPEN_FORM, ['form', 'defect'])).toEqual(COVERED_FORM);
+it('removes only the draft of the given route', () => {
+  expect(removeFormDraft({ formDrafts }, 'lower').formDrafts).toEqual({ upper: formDrafts.upper });
 });
 
-it('moves the draft back when its form is on top again', () => {
-  expect(arrangeFormDrafts(COVERED_FORM, ['form'])).toEqual(OPEN_FORM);
-});
-
-it('drops the draft of a covered form that was closed', () => {
-  expect(arrangeFormDrafts(COVERED_FORM, ['projects'])).toEqual({
-    formDraft: null,
-    coveredFormDrafts: [],
-  });
-});
-
-it('keeps the draft that a form wrote while it was covered', () => {
-  const formDraft = createDraft('form', 'Fissure');
-
-  const drafts = arrangeFormDrafts({ ...COVERED_FORM, formDraft }, ['form', 'defect']);
-
-  expect(drafts.coveredFormDrafts).toEqual([formDraft]);
+it('finds the topmost draft although a lower one was stored later', () => {
+  expect(findTopmostDraft({ formDrafts })).toBe(formDrafts.upper);
 });

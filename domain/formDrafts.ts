@@ -1,25 +1,26 @@
 import type { FormDraft } from '@/types/formDraft';
 
 export interface FormDrafts {
-  /** The draft of the form on top, which that form replaces and removes. */
-  formDraft: FormDraft | null;
-  /** The drafts of the forms beneath another screen, lowest first. */
-  coveredFormDrafts: FormDraft[];
+  /** The drafts of the open forms, by route key. */
+  formDrafts: Record<string, FormDraft>;
 }
 
-export function findRouteDraft(
-  { formDraft, coveredFormDrafts }: FormDrafts,
+export function setFormDraft(
+  { formDrafts }: FormDrafts,
   routeKey: string,
-): FormDraft | null {
-  const drafts = [formDraft, ...coveredFormDrafts];
-  return drafts.find((draft) => draft?.routes.at(-1)?.key === routeKey) ?? null;
+  draft: FormDraft,
+): FormDrafts {
+  return { formDrafts: { ...formDrafts, [routeKey]: draft } };
 }
 
-/** Fits `drafts` to the navigation stack of `routeKeys`, and drops those of closed forms. */
-export function arrangeFormDrafts(drafts: FormDrafts, routeKeys: string[]): FormDrafts {
-  const routeDrafts = routeKeys.map((routeKey) => findRouteDraft(drafts, routeKey));
-  return {
-    formDraft: routeDrafts.at(-1) ?? null,
-    coveredFormDrafts: routeDrafts.slice(0, -1).filter((draft) => draft !== null),
-  };
+export function removeFormDraft({ formDrafts }: FormDrafts, routeKey: string): FormDrafts {
+  const { [routeKey]: removedDraft, ...otherDrafts } = formDrafts;
+  return { formDrafts: otherDrafts };
+}
+
+/** The `routes` of the topmost draft include the routes of all other drafts. */
+export function findTopmostDraft({ formDrafts }: FormDrafts): FormDraft | undefined {
+  return Object.values(formDrafts)
+    .sort((left, right) => left.routes.length - right.routes.length)
+    .at(-1);
 }

@@ -1,6 +1,6 @@
 import type { Route } from '@react-navigation/native';
 
-/** The unsaved state of the open form, from which the next launch reopens it. */
+/** The unsaved state of an open form, from which the next launch reopens it. */
 export interface FormDraft {
   /** The navigation stack, with the form's route last. */
   routes: Route<string>[];

@@ -54,6 +54,37 @@ it('restores both forms after a kill during an edit of the opened defect', async
   ).toBeOnTheScreen();
 });
 
+describe('while Save waits for a photo', () => {
+  async function tapDuringSave() {
+    const params = { projectId: defect.projectId, sourceDefectId: defect.defectId };
+    const app = await renderScreen('DefectForm', params, { factory });
+    let finishEncoding;
+    app.adapters.imageEncoder.encodeJpeg.mockReturnValueOnce(
+      new Promise((resolve) => (finishEncoding = resolve)),
+    );
+    await app.user.press(screen.getByRole('button', { name: 'Galerie' }));
+    await app.user.press(screen.getByRole('button', { name: 'Enregistrer' }));
+    await tapNotification(app);
+    await act(async () => finishEncoding({ bytes: new Uint8Array(100), width: 200, height: 100 }));
+    await screen.findByRole('heading', { name: 'Défaut n° 1' });
+    return app;
+  }
+
+  it('opens the defect above the screen that follows the form', async () => {
+    const { user } = await tapDuringSave();
+
+    await user.press(screen.getByRole('button', { name: 'Retour' }));
+
+    expect(screen.getByRole('heading', { name: /^Défaut n° 2/ })).toBeVisible();
+  });
+
+  it('does not reopen the saved form after a kill', async () => {
+    await killAndRelaunch(await tapDuringSave());
+
+    expect(screen.getByRole('heading', { name: 'Projets' })).toBeVisible();
+  });
+});
+
 it('opens the defect only once an open sheet is closed', async () => {
   const app = await renderScreen('Settings', undefined, { factory });
   await app.user.press(screen.getByRole('button', { name: /^Langue/ }));

@@ -2,12 +2,11 @@ import { type NavigationContainerRef, StackActions } from '@react-navigation/nat
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
-import Toast from 'react-native-toast-message';
 import { shallowEqual } from 'react-redux';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { closeTopOverlay, useHasOpenOverlay } from '@/components/common/overlays';
-import { showToast } from '@/components/common/toast';
+import { hideToast, showToast } from '@/components/common/toast';
 import type { NotificationTarget } from '@/services/adapters/notificationPresenter';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { findMissingTargetPart } from '@/services/redux/thunks/inbox';
@@ -23,7 +22,7 @@ interface NotificationTapHandlerProps {
 
 /**
  * Pushes the target of a tapped notification above the current screen, so that a form keeps its
- * content. While a sheet is open, the target waits.
+ * content. While a sheet is open or a form is being saved, the target waits.
  */
 export function NotificationTapHandler({ navigation }: NotificationTapHandlerProps): null {
   const { t } = useTranslation();
@@ -56,11 +55,11 @@ export function NotificationTapHandler({ navigation }: NotificationTapHandlerPro
   useEffect(() => {
     if (!tap || tap === handledTapRef.current) return;
     if (hasOpenOverlay) {
-      const showNotice = (): void => showToast('info', t('notifications.deferred'));
-      const timer = setTimeout(showNotice, DEFERRAL_NOTICE_DELAY_MS);
+      const notice = t('notifications.deferred');
+      const timer = setTimeout(() => showToast('info', notice), DEFERRAL_NOTICE_DELAY_MS);
       return () => {
         clearTimeout(timer);
-        Toast.hide();
+        hideToast(notice);
       };
     }
     handledTapRef.current = tap;

@@ -18,8 +18,7 @@ import { SettingsPage } from '@/components/pages/settings/SettingsPage';
 import { SignInPage } from '@/components/pages/signIn/SignInPage';
 import { COLORS, FONTS } from '@/constants/theme';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { getFormDraft, rearrangeFormDrafts } from '@/services/redux/thunks/formDrafts';
-import { markDefectEventsRead } from '@/services/redux/thunks/inbox';
+import { findDraftRoutes, removeClosedFormDrafts } from '@/services/redux/thunks/formDrafts';
 import type { StackParams } from '@/types/navigation';
 
 import { NotificationTapHandler } from './NotificationTapHandler';
@@ -63,16 +62,11 @@ const Stack = createNativeStackNavigator<StackParams>();
 export function RootNavigator({ initialState }: { initialState?: InitialState }): ReactElement {
   const dispatch = useAppDispatch();
   const isSignedIn = useAppSelector(({ session }) => session.status === 'signedIn');
-  const [draftRoutes] = useState(() => dispatch(getFormDraft())?.routes);
+  const [draftRoutes] = useState(() => dispatch(findDraftRoutes()));
   const navigationRef = useNavigationContainerRef<StackParams>();
 
   function handleStateChange(state: NavigationState | undefined): void {
-    if (!state) return;
-    void dispatch(rearrangeFormDrafts(state.routes.map(({ key }) => key)));
-    const route = navigationRef.getCurrentRoute();
-    if (route?.name === 'Defect') {
-      void dispatch(markDefectEventsRead((route.params as StackParams['Defect']).defectId));
-    }
+    if (state) dispatch(removeClosedFormDrafts(state.routes.map(({ key }) => key)));
   }
 
   return (
@@ -122,8 +116,9 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
             <Stack.Screen name="SignIn" component={SignInPage} />
           )}
         </Stack.Navigator>
-        <UndoBarHost />
       </PdfDocumentProvider>
+      {/* A sibling of the sheets, so that its zIndex applies to them. */}
+      <UndoBarHost />
       {isSignedIn && <NotificationTapHandler navigation={navigationRef} />}
     </NavigationContainer>
   );

@@ -35,6 +35,11 @@ export function useOverlay(isOpen: boolean, onRequestClose?: () => void): void {
   }, [isOpen]);
 }
 
+/** Makes a notification tap wait as an overlay does, for a save that closes its screen when it ends. */
+export function useNavigationDeferral(isSaving: boolean): void {
+  useOverlay(isSaving);
+}
+
 export function useHasOpenOverlay(): boolean {
   return useSyncExternalStore(subscribeToOverlays, () => openOverlays.size > 0);
 }

@@ -22,11 +22,18 @@ type ToastType = keyof typeof TOAST_TYPES;
 const BOTTOM_OFFSET = SIZES.button + 3 * SPACING.md;
 
 let openSheetCount = 0;
+let latestMessage: string | null = null;
 
 export function showToast(type: ToastType, message: string): void {
+  latestMessage = message;
   const position = openSheetCount > 0 ? 'top' : 'bottom';
   Toast.show({ type, position, text1: message, visibilityTime: TOAST_TYPES[type].visibilityMs });
   AccessibilityInfo.announceForAccessibility(message);
+}
+
+/** Does nothing once another toast has replaced the one of `message`. */
+export function hideToast(message: string): void {
+  if (message === latestMessage) Toast.hide();
 }
 
 /** Keeps toasts off a sheet: hides the current one, and shows later ones at the top. */

@@ -47,15 +47,16 @@ it('saves a form that was filled before a kill, with its photo', async () => {
 it('removes the draft in the write that saves the form', async () => {
   const { user, store, getTables } = await fillDefectForm();
   await addPhoto(user);
-  const draftsAfterSave = new Set();
+  const draftCountsAfterSave = new Set();
   store.subscribe(() => {
     const isSaved = Object.keys(getTables().defect).length > 0;
-    if (isSaved) draftsAfterSave.add(store.getState().sync.values.formDraft);
+    const { formDrafts } = store.getState().sync.values;
+    if (isSaved) draftCountsAfterSave.add(Object.keys(formDrafts).length);
   });
 
   await saveForm(user);
 
-  expect([...draftsAfterSave]).toEqual([null]);
+  expect([...draftCountsAfterSave]).toEqual([0]);
 });
 
 it('does not reopen a discarded form', async () => {

@@ -13,6 +13,7 @@ import { Keyboard } from 'react-native';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Button } from '@/components/common/Button';
 import type { Form } from '@/components/common/forms';
+import { useNavigationDeferral } from '@/components/common/overlays';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -82,6 +83,7 @@ export function FormScreen<Values extends object>({
   const runningAction = isSaving || isSaved ? action : null;
   const isSubmitted = isSaved || (isSaving && !isBusy);
   useFormDraft(form, { isBusy, isSubmitted });
+  useNavigationDeferral(runningAction !== null);
 
   const leaveForm = useEffectEvent(() => {
     if (action === 'next') nextAction?.onSaved();

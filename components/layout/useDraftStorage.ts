@@ -34,6 +34,6 @@ export function useDraftStorage(state: DraftState): void {
     const routes = stack.slice(0, stack.findIndex(({ key }) => key === route.key) + 1);
     const isOpen = routes.length > 0;
     const draft = { routes, initialValues, values, wasBusy: isBusy };
-    void dispatch(storeFormDraft(isDirty && isOpen ? draft : null));
+    void dispatch(storeFormDraft(route.key, isDirty && isOpen ? draft : null));
   }, [dispatch, navigation, route, isSubmitted, isBusy, isDirty, initialValues, values]);
 }

@@ -51,12 +51,14 @@ export const INITIAL_ACCOUNT_VALUES: AccountValues = {
   removedProjectIds: [],
   numberChanges: [],
   stagedFiles: [],
-  formDraft: null,
-  coveredFormDrafts: [],
+  formDrafts: {},
   initialPullProjectIds: [],
   unpublishedEventIds: [],
   readEventIds: [],
 };
+
+/** Returns the values to store, given those that all earlier mutations have left. */
+export type ValuesBuilder = (values: AccountValues) => Partial<AccountValues>;
 
 export interface AccountMutation {
   /** Added, or replacing the entries that have the same ids. */

@@ -48,6 +48,19 @@ it('refuses a store of a newer app', async () => {
   await expect(migrateStore(store, [])).rejects.toThrow(UnsupportedFormatError);
 });
 
+it('moves the formDraft of format version 1 to its route key', async () => {
+  const routes = [
+    { key: 'Projects-1', name: 'Projects' },
+    { key: 'ProjectForm-2', name: 'ProjectForm', params: {} },
+  ];
+  const formDraft = { routes, initialValues: {}, values: { name: 'Villa' }, wasBusy: false };
+  const { keyValueStore } = await createStore({ formatVersion: 1, formDraft });
+
+  const { replica } = await openTestReplica(keyValueStore);
+
+  expect(replica.getValues().formDrafts).toEqual({ 'ProjectForm-2': formDraft });
+});
+
 it('opens an account of format version 1 whole', async () => {
   const floor = { id: 'f', projectId: 'p', rowVersion: 2, deletedAt: null, label: 'Rez', order: 0 };
   const upload = { id: 2, projectId: 'p', key: 'k', format: 'jpg' };

@@ -1,5 +1,5 @@
 import { listDependentEntries } from '@/domain/queue';
-import type { AccountValues } from '@/services/storage/accountStorage';
+import type { ValuesBuilder } from '@/services/storage/accountStorage';
 import type { FileReference, QueueEntries, RecordChange } from '@/types/sync';
 import { createMutex } from '@/utils/concurrency';
 
@@ -12,7 +12,7 @@ export interface UndoableAction {
   id: string;
   changes: RecordChange[];
   files: FileReference[];
-  values?: Partial<AccountValues>;
+  buildValues?: ValuesBuilder;
 }
 
 interface Pause {
@@ -56,7 +56,7 @@ export class PausedActions {
     // Before the write, since a running push reads the queue as soon as it changes.
     for (const id of listPausedIds(action)) this.replica.pausedIds.add(id);
     try {
-      await this.replica.enqueue(action.changes, action.files, action.values);
+      await this.replica.enqueue(action.changes, action.files, action.buildValues);
     } catch (error) {
       this.releaseEntries(action);
       throw error;

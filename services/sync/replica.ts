@@ -4,6 +4,7 @@ import type {
   AccountMutation,
   AccountStorage,
   AccountValues,
+  ValuesBuilder,
 } from '@/services/storage/accountStorage';
 import type { AnyRecord, Defect, EntityRecord } from '@/types/records';
 import type {
@@ -111,11 +112,11 @@ export class Replica {
       .sort((left, right) => left.record.rowVersion - right.record.rowVersion);
   }
 
-  /** Queues one user action, and stores `values` with it. `files` must already be on disk. */
+  /** Queues one user action, with the result of `buildValues`. `files` must already be on disk. */
   async enqueue(
     changes: RecordChange[],
     files: FileReference[],
-    values?: Partial<AccountValues>,
+    buildValues?: ValuesBuilder,
   ): Promise<void> {
     await this.commitMutation(() => {
       this.checkWriteAccess(changes);
@@ -124,7 +125,7 @@ export class Replica {
           changes: changes.map((change) => ({ ...change, id: ++this.lastEntryId, attempts: 0 })),
           uploads: files.map((file) => ({ ...file, id: ++this.lastEntryId })),
         },
-        values,
+        values: buildValues?.(this.values),
       };
     });
   }

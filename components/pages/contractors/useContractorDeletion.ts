@@ -1,3 +1,4 @@
+import { useRoute } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 
 import { showToast } from '@/components/common/toast';
@@ -12,12 +13,13 @@ import type { Contractor } from '@/types/records';
 export function useContractorDeletion(resetForm: () => void): (contractor: Contractor) => void {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
+  const routeKey = useRoute().key;
   const navigation = useStackNavigation();
 
   const deleteContractor = useLeavingAction(async (contractor: Contractor) => {
     // Navigating first keeps the form from announcing a missing record.
     navigation.goBack();
-    await dispatch(saveFormChanges([buildDeletion('contractor', contractor)]));
+    await dispatch(saveFormChanges(routeKey, [buildDeletion('contractor', contractor)]));
     showToast('success', t('contractors.deletion.done'));
   });
 

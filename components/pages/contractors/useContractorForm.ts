@@ -1,3 +1,4 @@
+import { useRoute } from '@react-navigation/native';
 import { useFormik } from 'formik';
 import { object, string, type TestContext, type ValidationError } from 'yup';
 
@@ -47,6 +48,7 @@ export function useContractorForm(
 ): Form<ContractorFormValues> {
   const language = useLanguage();
   const dispatch = useAppDispatch();
+  const routeKey = useRoute().key;
 
   const form: Form<ContractorFormValues> = useFormik({
     initialValues: getContractorFormValues(contractor, language),
@@ -55,7 +57,7 @@ export function useContractorForm(
       const change = contractor
         ? buildContractorUpdate(contractor, form.initialValues, values)
         : buildCreation('contractor', projectId, buildContractorDetails(values));
-      return dispatch(saveFormChanges([change]));
+      return dispatch(saveFormChanges(routeKey, [change]));
     },
   });
   return form;

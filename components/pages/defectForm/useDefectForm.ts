@@ -1,3 +1,4 @@
+import { useRoute } from '@react-navigation/native';
 import { useFormik } from 'formik';
 import { useLayoutEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -41,6 +42,7 @@ export function useDefectForm(
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
+  const routeKey = useRoute().key;
   const [savedDefectId, setSavedDefectId] = useState<string | null>(null);
 
   // Edits compare with `form.initialValues`, which a restored draft replaces.
@@ -54,7 +56,9 @@ export function useDefectForm(
       const changes = editedDefect
         ? buildDefectEdit({ ...context, floor }, editedDefect, edit, language)
         : buildDefectCreation({ ...context, floor }, draft, language);
-      await dispatch(saveFormChanges(changes, listPhotoFiles(project.id, listAddedPhotos(edit))));
+      await dispatch(
+        saveFormChanges(routeKey, changes, listPhotoFiles(project.id, listAddedPhotos(edit))),
+      );
 
       const defect = editedDefect ?? getCreatedDefect(changes);
       setSavedDefectId(defect.id);

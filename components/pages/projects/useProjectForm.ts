@@ -1,3 +1,4 @@
+import { useRoute } from '@react-navigation/native';
 import { useFormik } from 'formik';
 import { useRef, useState } from 'react';
 import { array, object } from 'yup';
@@ -42,6 +43,7 @@ interface ProjectForm {
 /** Without `projectId`, the form creates a project. */
 export function useProjectForm(projectId: string | undefined): ProjectForm {
   const dispatch = useAppDispatch();
+  const routeKey = useRoute().key;
   const runOnUnmount = useRunOnUnmount();
   const language = useLanguage();
   const projects = useAppSelector(selectProjects);
@@ -59,8 +61,8 @@ export function useProjectForm(projectId: string | undefined): ProjectForm {
   const isDiscardedRef = useRef(false);
 
   async function saveProject(values: ProjectValues): Promise<void> {
-    if (project) return dispatch(updateProject(project, values, form.initialValues));
-    const { isLogoOmitted } = await dispatch(createProject(values));
+    if (project) return dispatch(updateProject(routeKey, project, values, form.initialValues));
+    const { isLogoOmitted } = await dispatch(createProject(routeKey, values));
     if (isLogoOmitted) showToast('info', i18n.t('projects.form.logoOmitted'));
   }
 

@@ -1,41 +1,37 @@
-import { arrangeFormDrafts, findRouteDraft, type FormDrafts } from '@/domain/formDrafts';
+import { findTopmostDraft, removeFormDraft, setFormDraft } from '@/domain/formDrafts';
 import type { FormDraft } from '@/types/formDraft';
 
 import type { AppThunk } from '../store';
 
-/** Returns the draft of the topmost form that has one. */
-export function getFormDraft(): AppThunk<FormDraft | null> {
-  return (_dispatch, getState) => {
-    const { formDraft, coveredFormDrafts } = getState().sync.values;
-    return formDraft ?? coveredFormDrafts.at(-1) ?? null;
-  };
+/** Returns the navigation stack that reopens every form that has a draft. */
+export function findDraftRoutes(): AppThunk<FormDraft['routes'] | undefined> {
+  return (_dispatch, getState) => findTopmostDraft(getState().sync.values)?.routes;
 }
 
 export function findFormDraft(routeKey: string): AppThunk<FormDraft | null> {
-  return (_dispatch, getState) => findRouteDraft(getState().sync.values, routeKey);
+  return (_dispatch, getState) => getState().sync.values.formDrafts[routeKey] ?? null;
 }
 
-/** Never rejects: the form stays usable, and its save reports the cause. */
-function updateFormDrafts(buildValues: (drafts: FormDrafts) => Partial<FormDrafts>): AppThunk {
+/** `null` removes the draft. Never rejects: the form stays usable, and its save reports the cause. */
+export function storeFormDraft(routeKey: string, draft: FormDraft | null): AppThunk {
   return async (_dispatch, _getState, services) => {
     try {
       const { replica } = services.getWorkspace();
-      await replica.commitMutation(() => ({ values: buildValues(replica.getValues()) }));
+      await replica.commitMutation(() => ({
+        values: draft
+          ? setFormDraft(replica.getValues(), routeKey, draft)
+          : removeFormDraft(replica.getValues(), routeKey),
+      }));
     } catch (error) {
-      console.warn('Cannot store the form draft', error);
+      console.warn(`Cannot store the draft of route ${routeKey}`, error);
     }
   };
 }
 
-/** `null` removes the draft. */
-export function storeFormDraft(formDraft: FormDraft | null): AppThunk {
-  return updateFormDrafts(() => ({ formDraft }));
-}
-
-/** Call it on each navigation, so that a second form cannot overwrite the draft of the first. */
-export function rearrangeFormDrafts(routeKeys: string[]): AppThunk {
-  return async (dispatch) => {
-    if (!dispatch(getFormDraft())) return;
-    await dispatch(updateFormDrafts((drafts) => arrangeFormDrafts(drafts, routeKeys)));
+export function removeClosedFormDrafts(openRouteKeys: string[]): AppThunk<void> {
+  return (dispatch, getState) => {
+    for (const routeKey of Object.keys(getState().sync.values.formDrafts)) {
+      if (!openRouteKeys.includes(routeKey)) void dispatch(storeFormDraft(routeKey, null));
+    }
   };
 }

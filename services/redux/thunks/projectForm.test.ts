@@ -20,7 +20,7 @@ async function createStoreWithLogo() {
 it('uploads a copy of a prefilled logo under a key of the new project', async () => {
   const { store, services, project, newValues } = await createStoreWithLogo();
 
-  await store.dispatch(createProject(newValues));
+  await store.dispatch(createProject('route-key', newValues));
 
   const { changes, uploads } = selectQueues(store.getState());
   expect(uploads).toMatchObject([
@@ -34,7 +34,7 @@ it('saves without a prefilled logo that is not on the device', async () => {
   const { store, services, newValues } = await createStoreWithLogo();
   await services.getWorkspace().fileStore.deleteAllFiles();
 
-  const result = await store.dispatch(createProject(newValues));
+  const result = await store.dispatch(createProject('route-key', newValues));
 
   expect(result).toEqual({ isLogoOmitted: true });
   expect(selectQueues(store.getState()).changes).toMatchObject([{ payload: { logoKey: null } }]);
@@ -46,7 +46,7 @@ it('deletes the copy of the logo when the project cannot be saved', async () => 
   const accountStore = adapters.openKeyValueStore(`account-${TEST_USER.id}`);
   jest.spyOn(accountStore, 'setMany').mockRejectedValue(new Error('No space left on device'));
 
-  await expect(store.dispatch(createProject(newValues))).rejects.toThrow(StorageError);
+  await expect(store.dispatch(createProject('route-key', newValues))).rejects.toThrow(StorageError);
 
   expect([...adapters.fileSystem.files.keys()]).toEqual(expectedPaths);
 });
@@ -56,7 +56,9 @@ it('uploads only the image that an edit replaced', async () => {
   const initialValues = getProjectValues(project);
   const logo = await store.dispatch(storeDraftLogo(project.id, 'library://logo'));
 
-  await store.dispatch(updateProject(project, { ...initialValues, logo }, initialValues));
+  await store.dispatch(
+    updateProject('route-key', project, { ...initialValues, logo }, initialValues),
+  );
 
   expect(selectQueues(store.getState()).uploads).toMatchObject([logo]);
 });

@@ -24,19 +24,20 @@ export function storeDraftLogo(
   };
 }
 
-function saveCreation(values: ProjectValues): AppThunk {
+function saveCreation(routeKey: string, values: ProjectValues): AppThunk {
   const files = [values.photo, values.logo].filter((file) => file !== null);
-  return saveFormChanges([buildProjectCreation(values)], files);
+  return saveFormChanges(routeKey, [buildProjectCreation(values)], files);
 }
 
 /** Never waits for the network: a prefilled logo that is not on the device is omitted. */
 export function createProject(
+  routeKey: string,
   values: ProjectValues,
 ): AppThunk<Promise<{ isLogoOmitted: boolean }>> {
   return async (dispatch, _getState, services) => {
     const { projectId, logo } = values;
     if (!logo || logo.projectId === projectId) {
-      await dispatch(saveCreation(values));
+      await dispatch(saveCreation(routeKey, values));
       return { isLogoOmitted: false };
     }
 
@@ -46,7 +47,7 @@ export function createProject(
       ? await fileStore.createFile(projectId, logo.format, await fileStore.readFile(logo))
       : null;
     try {
-      await dispatch(saveCreation({ ...values, logo: logoCopy }));
+      await dispatch(saveCreation(routeKey, { ...values, logo: logoCopy }));
     } catch (error) {
       if (logoCopy) await fileStore.deleteUnusedFiles([logoCopy]);
       throw error;
@@ -56,11 +57,13 @@ export function createProject(
 }
 
 export function updateProject(
+  routeKey: string,
   project: Project,
   values: ProjectValues,
   initialValues: ProjectValues,
 ): AppThunk {
   return saveFormChanges(
+    routeKey,
     [buildProjectUpdate(project, values, initialValues)],
     listDraftFiles([values.photo, values.logo], initialValues),
   );

@@ -1,5 +1,6 @@
 import { hasEffect } from '@/domain/changes';
-import type { AccountValues } from '@/services/storage/accountStorage';
+import { removeFormDraft } from '@/domain/formDrafts';
+import type { ValuesBuilder } from '@/services/storage/accountStorage';
 import * as failedEntries from '@/services/sync/failedEntries';
 import * as projectAccess from '@/services/sync/projectAccess';
 import type { FileReference, RecordChange } from '@/types/sync';
@@ -8,24 +9,28 @@ import type { AppThunk } from '../store';
 
 /**
  * Saves one user action: resolves once `changes` and the upload entries of `files` are stored on
- * the device and visible in the state. `files` must already be on disk. `values` are stored in the
- * same transaction.
+ * the device and visible in the state. `files` must already be on disk. The result of `buildValues`
+ * is stored in the same transaction.
  */
 export function saveChanges(
   changes: RecordChange[],
   files: FileReference[] = [],
-  values?: Partial<AccountValues>,
+  buildValues?: ValuesBuilder,
 ): AppThunk {
   return async (_dispatch, _getState, services) => {
     const { replica, syncEngine } = services.getWorkspace();
-    await replica.enqueue(changes.filter(hasEffect), files, values);
+    await replica.enqueue(changes.filter(hasEffect), files, buildValues);
     syncEngine.requestSync();
   };
 }
 
-/** Like `saveChanges`, for the submit of a `FormScreen`: the same write removes the form's draft. */
-export function saveFormChanges(changes: RecordChange[], files: FileReference[] = []): AppThunk {
-  return saveChanges(changes, files, { formDraft: null });
+/** Like `saveChanges`, for a `FormScreen`: the same write removes the draft of `routeKey`. */
+export function saveFormChanges(
+  routeKey: string,
+  changes: RecordChange[],
+  files: FileReference[] = [],
+): AppThunk {
+  return saveChanges(changes, files, (values) => removeFormDraft(values, routeKey));
 }
 
 export function syncRecords(): AppThunk {

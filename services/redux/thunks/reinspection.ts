@@ -1,4 +1,5 @@
 import type { DefectDetails } from '@/domain/defectDetails';
+import { removeFormDraft } from '@/domain/formDrafts';
 import { listPhotoFiles } from '@/domain/photos';
 import {
   buildReinspectionChanges,
@@ -32,7 +33,7 @@ export function saveReinspectionResult(
         id: actionId,
         changes: buildReinspectionChanges(details, result),
         files: listPhotoFiles(details.defect.projectId, result.photos),
-        values: source ? { formDraft: null } : {},
+        buildValues: (values) => (source ? removeFormDraft(values, source.routeKey) : {}),
       },
       () => dispatch(removeUndoableResult(actionId)),
     );

@@ -1,3 +1,4 @@
+import { useRoute } from '@react-navigation/native';
 import { useFormik } from 'formik';
 import { useMemo, useState } from 'react';
 import { object } from 'yup';
@@ -22,6 +23,7 @@ import { saveFormChanges } from '@/services/redux/thunks/records';
 export function useSetupForm(projectId: string): [Form<SetupValues>, Setup] {
   const language = useLanguage();
   const dispatch = useAppDispatch();
+  const routeKey = useRoute().key;
   const tables = useProjectTables(projectId);
   const [initialValues] = useState(() => getInitialSetupValues(tables));
   // Keeps the preview unchanged while the screen closes, when its records exist.
@@ -38,7 +40,9 @@ export function useSetupForm(projectId: string): [Form<SetupValues>, Setup] {
       const setup = computeSetup(tables, values);
       setSubmittedSetup(setup);
       try {
-        await dispatch(saveFormChanges(buildSetupChanges(tables, projectId, setup, language)));
+        await dispatch(
+          saveFormChanges(routeKey, buildSetupChanges(tables, projectId, setup, language)),
+        );
       } catch (error) {
         setSubmittedSetup(null);
         throw error;

@@ -9,17 +9,12 @@ function isSupportedLanguage(code: string): code is Language {
   return LANGUAGES.some((language) => language === code);
 }
 
-/**
- * Migrates `deviceStorage` and applies the language that the user chose. The language of `device`
- * applies when there is no choice, and also when this call rejects.
- */
+export function getDeviceLanguage(device: Device): Language {
+  return device.getLanguageCodes().find(isSupportedLanguage) ?? DEFAULT_LANGUAGE;
+}
+
+/** Applies the language that the user chose, or else that of `device`. */
 export async function restoreLanguage(deviceStorage: DeviceStorage, device: Device): Promise<void> {
-  let storedLanguage: Language | null = null;
-  try {
-    await deviceStorage.migrate();
-    storedLanguage = await deviceStorage.readValue('language');
-  } finally {
-    const deviceLanguage = device.getLanguageCodes().find(isSupportedLanguage);
-    await i18n.changeLanguage(storedLanguage ?? deviceLanguage ?? DEFAULT_LANGUAGE);
-  }
+  const storedLanguage = await deviceStorage.readValue('language');
+  await i18n.changeLanguage(storedLanguage ?? getDeviceLanguage(device));
 }

@@ -78,6 +78,16 @@ describe('while the app is closed', () => {
     expect(services.findWorkspace()).toBeNull();
   });
 
+  it('unregisters itself after a 401', async () => {
+    const { adapters, services, routes } = await startAndKillApp();
+    await adapters.backgroundTask.registerTask();
+    routes['GET /changes'] = () => [401];
+
+    await expect(runBackgroundPoll(services)).rejects.toThrow();
+
+    expect(adapters.backgroundTask.isRegistered).toBe(false);
+  });
+
   it('skips an account without a token', async () => {
     const { adapters, services, listTitles } = await startAndKillApp();
     await adapters.tokenStore.deleteToken();

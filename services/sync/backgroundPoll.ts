@@ -9,6 +9,7 @@ function ignoreEvent(): void {}
 async function openHeadlessWorkspace(host: WorkspaceHost): Promise<Workspace | null> {
   if (host.findWorkspace()) return null;
   const { adapters, apiUrl, deviceStorage } = host;
+  await deviceStorage.migrate();
   await restoreLanguage(deviceStorage, adapters.device);
   const user = await deviceStorage.readSignedInUser();
   const token = await adapters.tokenStore.readToken();
@@ -20,7 +21,7 @@ async function openHeadlessWorkspace(host: WorkspaceHost): Promise<Workspace | n
     userId: user.id,
     getToken: () => token,
     // The app gets the same 401 at its next launch, and shows Sign-in then.
-    onUnauthorized: ignoreEvent,
+    onUnauthorized: () => void Promise.allSettled([adapters.backgroundTask.unregisterTask()]),
     onReplicaUpdate: ignoreEvent,
     onActivity: ignoreEvent,
   });

@@ -12,21 +12,27 @@ function logRegistrationFailure(error: unknown): void {
 export function registerForNotifications(): AppThunk {
   return async (_dispatch, getState, services) => {
     if (!getState().session.user?.isFixNotificationEnabled) return;
-    await services.getPushNotifier().register().catch(logRegistrationFailure);
+    try {
+      await services.getPushNotifier().register();
+      // Checked afterwards, since the session can expire during the registration.
+      if (getState().session.isExpired) await services.adapters.backgroundTask.unregisterTask();
+    } catch (error) {
+      logRegistrationFailure(error);
+    }
   };
 }
 
 /**
- * Follows a permission that changed in the system's settings, and a switch that changed on another
- * phone. Never prompts and never rejects.
+ * Follows a permission that changed in the system's settings, a switch that changed on another
+ * phone, and the expiry of the session. Never prompts and never rejects.
  */
 export function refreshNotificationRegistration(): AppThunk {
   return async (dispatch, getState, { adapters }) => {
     try {
       const permission = await adapters.notificationPresenter.getPermission();
-      const { user } = getState().session;
+      const { user, isExpired } = getState().session;
       if (!user) return;
-      if (user.isFixNotificationEnabled && permission === 'granted') {
+      if (user.isFixNotificationEnabled && permission === 'granted' && !isExpired) {
         await dispatch(registerForNotifications());
       } else {
         await adapters.backgroundTask.unregisterTask();

@@ -8,6 +8,7 @@ import { i18n } from '@/locales';
 
 import { selectUnsentCount } from '../accountSelectors';
 import { selectProjects } from '../selectors';
+import { registerForNotifications } from './notifications';
 import { syncProfile } from './profile';
 import { saveChanges, syncRecords } from './records';
 import { returnToSignIn } from './session';
@@ -87,6 +88,20 @@ describe('after a 401', () => {
     const { store } = await createExpiredStore();
 
     expect(store.getState().session).toMatchObject({ isExpired: true, isSignInOpen: true });
+  });
+
+  it('unregisters the background poll', async () => {
+    const { adapters } = await createExpiredStore();
+
+    expect(adapters.backgroundTask.isRegistered).toBe(false);
+  });
+
+  it('leaves the background poll unregistered when the user allows notifications', async () => {
+    const { adapters, store } = await createExpiredStore();
+
+    await store.dispatch(registerForNotifications());
+
+    expect(adapters.backgroundTask.isRegistered).toBe(false);
   });
 
   it('queues a change without sending it', async () => {

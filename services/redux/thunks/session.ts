@@ -1,6 +1,7 @@
+import { i18n } from '@/locales';
 import { clearCacheFiles } from '@/services/plans/cacheFiles';
 import { UnsupportedFormatError } from '@/services/storage/errors';
-import { restoreLanguage } from '@/services/storage/storedLanguage';
+import { getDeviceLanguage, restoreLanguage } from '@/services/storage/storedLanguage';
 import { openWorkspace, type Workspace } from '@/services/sync/workspace';
 import type { User } from '@/types/records';
 
@@ -51,6 +52,7 @@ function expireSession(): AppThunk<void> {
     services.getWorkspace().syncEngine.stop();
     dispatch(markSessionExpired());
     dispatch(setConnectionStatus('unauthorized'));
+    void dispatch(refreshNotificationRegistration());
   };
 }
 
@@ -101,8 +103,10 @@ export function restoreSession(): AppThunk {
     services.runSessionTask(async () => {
       const { adapters, deviceStorage } = services;
       try {
+        await deviceStorage.migrate();
         await restoreLanguage(deviceStorage, adapters.device);
       } catch (error) {
+        await i18n.changeLanguage(getDeviceLanguage(adapters.device));
         return dispatch(failSession(error));
       }
       await completePendingErasure(services).catch(logErasureFailure);

@@ -15,6 +15,7 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DisputeCard } from '@/components/pages/disputes/DisputeCard';
 import { ReplySheet } from '@/components/pages/disputes/ReplySheet';
 import { useDisputeReply } from '@/components/pages/disputes/useDisputeReply';
+import { useMarkEventsRead } from '@/components/pages/notifications/useMarkEventsRead';
 import { DefectSyncStatus } from '@/components/pages/sync/DefectSyncStatus';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { formatDefectNumber } from '@/domain/defects';
@@ -40,6 +41,7 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
   const language = useLanguage();
   const navigation = useStackNavigation();
   const reply = useDisputeReply(projectId);
+  useMarkEventsRead(defectId);
   // Shown until the screen has closed, so that it does not announce a missing record.
   const [deletedDetails, setDeletedDetails] = useState<DefectDetails>();
   const details =

@@ -1,4 +1,5 @@
 import { act, screen } from '@testing-library/react-native';
+import { AppState } from 'react-native';
 
 import {
   createAssignedDefect,
@@ -9,7 +10,12 @@ import {
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { selectUnreadCount } from '@/services/redux/inboxSelectors';
 import { syncRecords } from '@/services/redux/thunks/records';
+
+beforeEach(() => {
+  AppState.currentState = 'active';
+});
 
 function renderFixAndDispute() {
   const factory = new ProjectFactory();
@@ -42,6 +48,26 @@ it('opens the defect of a row and marks only that row as read', async () => {
   expect(screen.getByRole('button', { name: 'Non lue' })).toHaveTextContent(/contesté.*Rayure/);
 });
 
+it.each([
+  [0, 'active'],
+  [1, 'background'],
+])(
+  'counts %i for a fix of the open defect in the app state %s',
+  async (expectedCount, appState) => {
+    const factory = new ProjectFactory();
+    const defect = createAssignedDefect(factory);
+    const params = { projectId: factory.projectId, defectId: defect.id };
+    const routes = createLiveRoutes(factory);
+    const { store } = await renderScreen('Defect', params, { factory, routes });
+    AppState.currentState = appState;
+    recordFix(factory, defect);
+
+    await act(() => store.dispatch(syncRecords()));
+
+    expect(selectUnreadCount(store.getState())).toBe(expectedCount);
+  },
+);
+
 it('marks all rows as read while offline', async () => {
   const { user } = await renderFixAndDispute();
   expect(screen.getAllByLabelText('Non lue')).toHaveLength(2);
@@ -51,8 +77,17 @@ it('marks all rows as read while offline', async () => {
   expect(screen.queryAllByLabelText('Non lue')).toHaveLength(0);
 });
 
+it('shows an error instead of an empty list when the first sync has failed', async () => {
+  await renderScreen('Notifications', undefined, { routes: { 'GET /changes': () => [500] } });
+
+  expect(screen.getByRole('heading', { name: 'Notifications non chargées' })).toBeVisible();
+  expect(screen.queryByText('Aucune notification')).toBeNull();
+});
+
 it('explains an empty list', async () => {
-  await renderScreen('Notifications', undefined);
+  await renderScreen('Notifications', undefined, {
+    routes: createLiveRoutes(new ProjectFactory()),
+  });
 
   expect(screen.getByRole('heading', { name: 'Aucune notification' })).toBeVisible();
 });

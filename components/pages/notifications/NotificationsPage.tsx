@@ -2,8 +2,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
-import { EmptyState } from '@/components/common/EmptyState';
-import { LoadingState } from '@/components/common/LoadingState';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
@@ -11,8 +9,8 @@ import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectUnreadCount } from '@/services/redux/inboxSelectors';
 import { markAllEventsRead } from '@/services/redux/thunks/inbox';
 
+import { EmptyInbox } from './EmptyInbox';
 import { EventList } from './EventList';
-import { InboxBanners } from './InboxBanners';
 import { useInboxRows } from './useInboxRows';
 
 /** The fixes and disputes of all projects. */
@@ -21,9 +19,6 @@ export function NotificationsPage(): ReactElement {
   const dispatch = useAppDispatch();
   const rows = useInboxRows();
   const count = useAppSelector(selectUnreadCount);
-  const isFirstSync = useAppSelector(
-    ({ sync }) => sync.connectionStatus === 'connecting' && sync.values.lastSyncedAt === null,
-  );
   const [markAllRead] = useAsyncAction(() => dispatch(markAllEventsRead()));
 
   const subtitle = count > 0 ? t('notifications.unread', { count }) : undefined;
@@ -49,18 +44,7 @@ export function NotificationsPage(): ReactElement {
   }
   return (
     <Screen header={header}>
-      {isFirstSync ? (
-        <LoadingState message={t('common.loading')} />
-      ) : (
-        <>
-          <InboxBanners />
-          <EmptyState
-            illustration="bell"
-            title={t('notifications.empty.title')}
-            message={t('notifications.empty.message')}
-          />
-        </>
-      )}
+      <EmptyInbox />
     </Screen>
   );
 }

@@ -1,0 +1,25 @@
+import { useTranslation } from 'react-i18next';
+
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { resumeSync } from '@/services/redux/thunks/records';
+import { returnToSignIn } from '@/services/redux/thunks/session';
+
+interface SyncFailure {
+  reason: 'offline' | 'failed';
+  /** Absent while offline, since the sync resumes with the connection. */
+  action?: { label: string; onPress(): void };
+}
+
+export function useSyncFailure(): SyncFailure | null {
+  const { t } = useTranslation();
+  const dispatch = useAppDispatch();
+  const status = useAppSelector(({ sync }) => sync.connectionStatus);
+
+  if (status === 'online' || status === 'connecting') return null;
+  if (status === 'offline') return { reason: 'offline' };
+  const action =
+    status === 'unauthorized'
+      ? { label: t('sync.signIn'), onPress: () => dispatch(returnToSignIn()) }
+      : { label: t('common.retry'), onPress: () => dispatch(resumeSync()) };
+  return { reason: 'failed', action };
+}

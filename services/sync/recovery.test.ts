@@ -3,6 +3,7 @@ import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { buildUpdate } from '@/domain/changes';
 import { NetworkError } from '@/services/api/errors';
 
+import { discardProject } from './projectAccess';
 import { recoverLostData } from './recovery';
 
 const DELETED_AT = '2027-01-09T09:00:00Z';
@@ -215,4 +216,21 @@ it('keeps the old cursor when the recovery is interrupted', async () => {
   await expect(recoverLostData({ ...context, api, userId: TEST_USER.id })).rejects.toThrow();
 
   expect(context.replica.getValues().cursor).toBe('stored-cursor');
+});
+
+it('does not let a Discard remove a project whose access the restore gave back', async () => {
+  const factory = new ProjectFactory();
+  const context = await openProjectReplica(factory);
+  await context.replica.commitMutation(() => ({
+    values: { readOnlyProjectIds: [factory.projectId] },
+  }));
+  await recoverLostData({
+    ...context,
+    api: createBackupApi(factory.records),
+    userId: TEST_USER.id,
+  });
+
+  await discardProject(context, factory.projectId);
+
+  expect(context.replica.listConfirmedRecords()).toEqual(factory.records);
 });

@@ -116,6 +116,7 @@ function buildRecoveryMutation(
   );
   const { savedRecords, removedRecords } = buildRecordMutation(storedRecords, snapshot);
   const fileKeys = new Set(files.map(({ key }) => key));
+  const { readOnlyProjectIds } = replica.getValues();
 
   // The queued entries build on the lost records, so the new ones take lower ids.
   const firstQueuedId = Math.min(
@@ -140,6 +141,8 @@ function buildRecoveryMutation(
     values: {
       ...collectNewEvents(replica, { changes: snapshot.records, hasMore: false }),
       cursor: snapshot.cursor,
+      // The cursor covers the snapshot's projects, so no pull would bring a discarded one back.
+      readOnlyProjectIds: readOnlyProjectIds.filter((id) => !snapshot.recordsById.has(id)),
     },
   };
 }

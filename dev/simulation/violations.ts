@@ -8,6 +8,7 @@ export type InvariantName =
   | 'offline files are on every device'
   | 'nothing saved is lost'
   | 'nothing unsaved is sent'
+  | 'nothing undone is sent'
   | 'changes apply exactly once'
   | 'the last write wins'
   | 'deletions follow the rules'
@@ -15,6 +16,7 @@ export type InvariantName =
   | 'numbers are unique and final'
   | 'number changes are announced'
   | 'compliant is final'
+  | 'results stay with their contractor'
   | 'disputes follow the rules'
   | 'row versions are unique'
   | 'no unexpected error';

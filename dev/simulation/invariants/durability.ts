@@ -62,6 +62,14 @@ export function* findSentFailedSaves(evidence: Evidence): Iterable<string> {
   }
 }
 
+export function* findSentUndoneActions(evidence: Evidence): Iterable<string> {
+  for (const action of evidence.journal.actions) {
+    if (action.outcome === 'undone' && hasReachedServer(action, evidence)) {
+      yield `${describeAction(action)} was undone, but reached the server`;
+    }
+  }
+}
+
 export function* findUnknownRecords({ journal, snapshot }: Evidence): Iterable<string> {
   const { project, contractor, floor, unit, room, plan, defect, photo } = snapshot.tables;
   const tables = { project, contractor, floor, unit, room, plan, defect, photo };

@@ -11,7 +11,14 @@ import {
 } from '../oracle/evidence';
 
 // A defect's rules decide these instead of the last write. The defect history checks cover them.
-const REINSPECTION_FIELDS = ['status', 'reinspectionNote', 'reviewedFixReportId', 'closureReason'];
+const REINSPECTION_FIELDS = [
+  'status',
+  'reinspectionNote',
+  'reviewedFixReportId',
+  'reviewedContractorId',
+  'closureReason',
+  'dueDate',
+];
 const RULE_BASED_FIELDS = [...REINSPECTION_FIELDS, 'disputeReply', 'answeredDisputeId'];
 
 function isSameValue(field: string, left: unknown, right: unknown): boolean {

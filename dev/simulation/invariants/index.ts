@@ -20,10 +20,12 @@ import {
   findLostFiles,
   findMiscountedFixes,
   findSentFailedSaves,
+  findSentUndoneActions,
   findUnknownRecords,
 } from './durability';
 import { findStaleFields } from './fieldValues';
 import { findRefusedRecoveries, findUnjustifiedRefusals } from './refusals';
+import { findForeignResults, findMisappliedRejections } from './results';
 import { findDuplicateNumbers, findDuplicateRowVersions } from './uniqueness';
 
 const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][] = [
@@ -31,6 +33,7 @@ const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][]
   ['nothing saved is lost', findLostFiles],
   ['nothing unsaved is sent', findSentFailedSaves],
   ['nothing unsaved is sent', findUnknownRecords],
+  ['nothing undone is sent', findSentUndoneActions],
   ['changes apply exactly once', findMiscountedEdits],
   ['changes apply exactly once', findMiscountedFixes],
   ['changes apply exactly once', findMiscountedDisputeNotes],
@@ -43,6 +46,8 @@ const SERVER_CHECKS: [InvariantName, (evidence: Evidence) => Iterable<string>][]
   ['numbers are unique and final', findDuplicateNumbers],
   ['compliant is final', findReopenedDefects],
   ['compliant is final', findLateReassignments],
+  ['results stay with their contractor', findForeignResults],
+  ['results stay with their contractor', findMisappliedRejections],
   ['disputes follow the rules', findWrongDisputeStates],
   ['disputes follow the rules', findWrongReplies],
   ['row versions are unique', findDuplicateRowVersions],

@@ -1,5 +1,6 @@
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import type { Schemas } from '@/types/api';
+import type { RecordChange } from '@/types/sync';
 import { groupBy } from '@/utils/collections';
 
 import { describeChange, type Evidence, type TrackedChange } from '../oracle/evidence';
@@ -7,7 +8,7 @@ import { listReferences } from '../oracle/journal';
 
 const PARENT_ENTITIES = ['floor', 'unit', 'room', 'contractor'];
 
-function hasInvalidTitle({ changes }: Evidence, change: TrackedChange): boolean {
+function hasInvalidTitle({ changes }: Evidence, change: RecordChange): boolean {
   // A retried creation is sent with the values of its later edits.
   const sources = change.optimisticRecord
     ? changes.filter(({ entityId }) => entityId === change.entityId)
@@ -85,10 +86,12 @@ export function* findUnjustifiedRefusals(evidence: Evidence): Iterable<string> {
   }
 }
 
-/** A lost state can conflict with what was done since the restore, but it is never invalid. */
+/** A lost state can conflict with what was done since, but only a later edit makes it invalid. */
 export function* findRefusedRecoveries(evidence: Evidence): Iterable<string> {
   const changes = evidence.journal.discardedChanges.filter(({ lostRowVersion }) => lostRowVersion);
-  for (const { errorCode, entity, entityId, projectId, isOwner } of changes) {
+  for (const change of changes) {
+    const { errorCode, entity, entityId, projectId, isOwner } = change;
+    if (errorCode === 'validation_failed' && hasInvalidTitle(evidence, change)) continue;
     const isConflict =
       errorCode === 'record_in_use' ||
       errorCode === 'already_member' ||

@@ -10,6 +10,7 @@ import { createPhotos } from './files';
 import { saveAction } from './saveAction';
 
 const INVALID_TITLE_PROBABILITY = 0.03;
+const UNASSIGNMENT_PROBABILITY = 0.1;
 
 /** A few titles are too long, so that the server refuses creations and edits as well. */
 function drawTitle({ random, index }: ProjectContext): string {
@@ -63,10 +64,14 @@ export async function moveMarker(context: ProjectContext): OperationResult {
 }
 
 export async function reassignDefect(context: ProjectContext): OperationResult {
-  const defect = pickRecord(context, Object.values(context.tables.defect).filter(isOpen));
-  const contractor = pickRecord(context, context.tables.contractor);
+  const { tables, random } = context;
+  const openDefects = Object.values(tables.defect).filter(isOpen);
+  const rejectedDefects = openDefects.filter(({ reinspectionNote }) => reinspectionNote);
+  const defect = pickRecord(context, random.pickItem([openDefects, openDefects, rejectedDefects]));
+  const contractor = pickRecord(context, tables.contractor);
   if (!defect || !contractor) return 'skipped';
-  return saveAction(context, [buildUpdate('defect', defect, { contractorId: contractor.id })]);
+  const contractorId = random.drawBoolean(UNASSIGNMENT_PROBABILITY) ? null : contractor.id;
+  return saveAction(context, [buildUpdate('defect', defect, { contractorId })]);
 }
 
 export async function deleteDefect(context: ProjectContext): OperationResult {

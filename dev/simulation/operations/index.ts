@@ -27,7 +27,7 @@ export const OPERATIONS = {
   reassignDefect: { weight: 5, run: bindToProject(defects.reassignDefect) },
   deleteDefect: { weight: 2, run: bindToProject(defects.deleteDefect) },
   reportFix: { weight: 3, run: bindToProject(reinspection.reportFix) },
-  reinspectDefect: { weight: 8, run: bindToProject(reinspection.reinspectDefect) },
+  reinspectDefect: { weight: 12, run: bindToProject(reinspection.reinspectDefect) },
   disputeDefect: { weight: 5, run: bindToProject(disputes.disputeDefect) },
   answerDispute: { weight: 6, run: bindToProject(disputes.answerDispute) },
 

@@ -47,7 +47,7 @@ export class DefectMonitor {
     const isLostInRestore =
       trafficLog.restoredAt < Infinity &&
       (previousDefect.wasRemoved || journal.unrecoverableIds.has(id));
-    if (isLostInRestore || journal.hasDiscardedClosure(this.deviceName, id)) return;
+    if (isLostInRestore || journal.hasWithdrawnClosure(this.deviceName, id)) return;
     this.reportViolation('compliant is final', `defect ${id} went from compliant to ${status}`);
   }
 

@@ -1,7 +1,7 @@
 import type { FileReference, PendingChange, PendingUpload, RecordChange } from '@/types/sync';
 
-/** `interrupted`: the app was killed before it reported either of the other two. */
-export type SaveOutcome = 'saved' | 'failed' | 'interrupted';
+/** `interrupted`: the app was killed before it reported the end of a save or an undo. */
+export type SaveOutcome = 'saved' | 'failed' | 'undone' | 'interrupted';
 
 export interface HashedFile extends FileReference {
   sha256: string;
@@ -20,6 +20,17 @@ export interface Action extends Actor {
   changes: RecordChange[];
   files: HashedFile[];
   outcome: SaveOutcome;
+  isUndoRequested?: boolean;
+}
+
+/** A re-inspection result. Its note and its due date are unique. */
+export interface RecordedResult {
+  defectId: string;
+  /** The contractor that the inspector's screen showed. */
+  contractorId: string | null;
+  note: string;
+  newDueDate: string | null;
+  photoIds: string[];
 }
 
 /** Returns the ids and file keys that `change` names, among other values. */
@@ -30,6 +41,7 @@ export function listReferences({ projectId, entityId, payload }: RecordChange): 
 /** What the users did, in order. It shares no code with the queues that it is compared with. */
 export class Journal {
   readonly actions: Action[] = [];
+  readonly results: RecordedResult[] = [];
   /** The unique notes of the fixes that the contractor page confirmed. */
   fixNotes: string[] = [];
   /** The unique notes of the disputes that the contractor page confirmed. */
@@ -59,12 +71,13 @@ export class Journal {
     return this.creationIndexes.get(recordId);
   }
 
-  /** Whether the user gave up their own refused change that made `defectId` compliant. */
-  hasDiscardedClosure(deviceName: string, defectId: string): boolean {
-    return this.listActions(deviceName)
-      .flatMap(({ changes }) => changes)
-      .filter(({ entityId, payload }) => entityId === defectId && payload.status === 'compliant')
-      .some(({ changeId }) => this.discardedIds.has(changeId));
+  /** Whether the user undid or discarded their own change that made `defectId` compliant. */
+  hasWithdrawnClosure(deviceName: string, defectId: string): boolean {
+    return this.listActions(deviceName).some(({ changes, isUndoRequested }) =>
+      changes
+        .filter(({ entityId, payload }) => entityId === defectId && payload.status === 'compliant')
+        .some(({ changeId }) => isUndoRequested || this.discardedIds.has(changeId)),
+    );
   }
 
   recordDiscard(actor: Actor, entry: PendingChange | PendingUpload): void {

@@ -60,6 +60,15 @@ export function getNoticeTimestamp({ sentAt, createdAt }: DefectNotice): string 
   return sentAt ?? createdAt;
 }
 
+/** Returns the contractor's latest notice if it has failed. */
+export function findFailedNotice({ notices: [notice] }: NoticeSummary): DefectNotice | undefined {
+  return notice?.status === 'failed' ? notice : undefined;
+}
+
+export function isNoticeDue(summary: NoticeSummary): boolean {
+  return summary.unsentCount > 0 || findFailedNotice(summary) !== undefined;
+}
+
 export function findOverallStatus(notices: DefectNotice[]): DefectNotice['status'] | undefined {
   return STATUSES_BY_URGENCY.find((status) => notices.some((notice) => notice.status === status));
 }

@@ -12,6 +12,7 @@ interface OptionRowProps {
   isSelected: boolean;
   onPress(): void;
   description?: string;
+  error?: string;
   isDisabled?: boolean;
   trailing?: ReactNode;
 }
@@ -49,6 +50,7 @@ function OptionRow({
   isSelected,
   onPress,
   description,
+  error,
   isDisabled = false,
   trailing,
   children,
@@ -69,6 +71,11 @@ function OptionRow({
         {description ? (
           <Text variant="caption" color="secondaryText">
             {description}
+          </Text>
+        ) : null}
+        {error ? (
+          <Text variant="captionMedium" color="error">
+            {error}
           </Text>
         ) : null}
       </View>

@@ -52,12 +52,11 @@ export function ContractorFormPage({
   );
 
   function openDefectList(): void {
-    // The list leads to the defect form, and only one form has a draft at a time.
-    navigation.replace('DefectList', { projectId, contractorId });
+    navigation.navigate('DefectList', { projectId, contractorId });
   }
 
   function openReinspection(): void {
-    navigation.replace('Reinspection', { projectId, contractorId });
+    navigation.navigate('Reinspection', { projectId, contractorId });
   }
 
   const [openSending] = useAsyncAction(async () => {

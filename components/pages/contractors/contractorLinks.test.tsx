@@ -93,6 +93,43 @@ it('leaves a contractor unticked that has been sent everything', async () => {
   expect(screen.getByRole('checkbox', { name: /rien de nouveau/ })).not.toBeChecked();
 });
 
+it('marks and ticks a contractor whose latest notice failed', async () => {
+  const { defect } = createRecipient(factory);
+  createNotice(factory, [defect], { createdAt: '2027-01-07T12:00:00Z' });
+  createNotice(factory, [defect], { createdAt: '2027-01-08T12:00:00Z', status: 'failed' });
+
+  await openSending();
+
+  expect(screen.getByRole('checkbox', { name: /08\.01\.2027/ })).toBeChecked();
+  expect(screen.queryByText(/rien de nouveau/)).toBeNull();
+});
+
+describe('when the server skips every contractor', () => {
+  async function sendToSkippedContractor() {
+    const { id: contractorId, projectId } = createRecipient(factory).contractor;
+    const response = { notices: [], skipped: [{ contractorId, reason: 'link_revoked' }] };
+    const routes = buildSyncRoutes(factory);
+    routes[`POST /projects/${projectId}/defect-notices`] = () => [200, response];
+    const context = await renderScreen('NoticeSending', { projectId }, { factory, routes });
+    await context.user.press(screen.getByRole('button', { name: 'Envoyer 1 e-mail' }));
+    return { ...context, row: await screen.findByRole('button', { name: /Lien révoqué/ }) };
+  }
+
+  it('opens the contractor of a row', async () => {
+    const { user, row } = await sendToSkippedContractor();
+
+    await user.press(row);
+
+    expect(screen.getByLabelText('E-mail de contact')).toBeVisible();
+  });
+
+  it('plays no success haptic', async () => {
+    const { adapters } = await sendToSkippedContractor();
+
+    expect(adapters.device.playHaptic).not.toHaveBeenCalledWith('success');
+  });
+});
+
 it('mails once when the request is repeated after a lost response', async () => {
   const { contractor } = createRecipient(factory);
   const { user, listMailedIds } = await openSending({ lostResponseCount: 1 });

@@ -20,7 +20,7 @@ const REASON_STYLES: Record<Exclusion['reason'], { icon: IconName; tone: Tone }>
 interface ExclusionListProps {
   projectId: string;
   exclusions: Exclusion[];
-  onOpenContractor?(contractorId: string): void;
+  onOpenContractor(contractorId: string): void;
 }
 
 /** The contractors that get no mail, each with the reason. */
@@ -43,7 +43,7 @@ export function ExclusionList({
             {...REASON_STYLES[reason]}
             title={contractorTable[contractorId]?.company ?? t('defects.fields.contractor')}
             subtitle={t(`contractorLinks.exclusions.${reason}`)}
-            onPress={onOpenContractor && (() => onOpenContractor(contractorId))}
+            onPress={contractorTable[contractorId] && (() => onOpenContractor(contractorId))}
           />
         ))}
       </ListCard>

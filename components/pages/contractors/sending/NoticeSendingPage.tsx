@@ -58,7 +58,7 @@ export function NoticeSendingPage(params: StackParams['NoticeSending']): ReactEl
     );
     return (
       <Screen header={header} footer={closeButton}>
-        <SendingOutcome projectId={projectId} result={result} />
+        <SendingOutcome projectId={projectId} result={result} onOpenContractor={openContractor} />
       </Screen>
     );
   }

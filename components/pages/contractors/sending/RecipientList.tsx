@@ -6,8 +6,9 @@ import { ListCard } from '@/components/common/ListCard';
 import { CheckboxRow } from '@/components/common/RadioRow';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Tag } from '@/components/common/Tag';
-import type { NoticeSummary } from '@/domain/defectNotices';
+import { findFailedNotice, isNoticeDue, type NoticeSummary } from '@/domain/defectNotices';
 import { toggleItem } from '@/utils/collections';
+import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 interface RecipientListProps {
@@ -27,13 +28,18 @@ export function RecipientList({
   const allIds = recipients.map(({ contractor }) => contractor.id);
   const isAllSelected = selectedIds.length === allIds.length;
 
-  function describeContent({ defects, unsentCount }: NoticeSummary): string {
+  function describeContent(summary: NoticeSummary): string {
+    const { defects, unsentCount } = summary;
     return joinParts([
       t('contractorLinks.sending.content', { count: defects.length }),
-      unsentCount > 0
-        ? t('contractorLinks.sending.unsent', { count: unsentCount })
-        : t('contractorLinks.sending.alreadySent'),
+      unsentCount > 0 && t('contractorLinks.sending.unsent', { count: unsentCount }),
+      !isNoticeDue(summary) && t('contractorLinks.sending.alreadySent'),
     ]);
+  }
+
+  function describeFailure(summary: NoticeSummary): string | undefined {
+    const notice = findFailedNotice(summary);
+    return notice && t('contractorLinks.status.failed', { date: formatDate(notice.createdAt) });
   }
 
   return (
@@ -58,6 +64,7 @@ export function RecipientList({
               key={id}
               label={company}
               description={`${email}\n${describeContent(summary)}`}
+              error={describeFailure(summary)}
               isSelected={selectedIds.includes(id)}
               isDisabled={isDisabled}
               trailing={<Tag tone="neutral" label={language.toUpperCase()} />}

@@ -16,10 +16,15 @@ import { NOTICE_STYLES } from '../link/noticeStyles';
 interface SendingOutcomeProps {
   projectId: string;
   result: Schemas['SendNoticesResponse'];
+  onOpenContractor(contractorId: string): void;
 }
 
 /** Follows each notice of `result` until the mail server has accepted or refused it. */
-export function SendingOutcome({ projectId, result }: SendingOutcomeProps): ReactElement {
+export function SendingOutcome({
+  projectId,
+  result,
+  onOpenContractor,
+}: SendingOutcomeProps): ReactElement {
   const { t } = useTranslation();
   const tables = useProjectTables(projectId);
   const notices = result.notices.map((notice) => tables.defect_notice[notice.id] ?? notice);
@@ -45,6 +50,7 @@ export function SendingOutcome({ projectId, result }: SendingOutcomeProps): Reac
                   t(`contractorLinks.notice.statuses.${status}`),
                   t('contractors.form.defects', { count: defects.length }),
                 ])}`}
+                onPress={() => onOpenContractor(contractorId)}
               />
             ))}
           </ListCard>
@@ -52,7 +58,11 @@ export function SendingOutcome({ projectId, result }: SendingOutcomeProps): Reac
       ) : (
         <Banner tone="warning" icon="mailError" message={t('contractorLinks.outcome.none')} />
       )}
-      <ExclusionList projectId={projectId} exclusions={result.skipped} />
+      <ExclusionList
+        projectId={projectId}
+        exclusions={result.skipped}
+        onOpenContractor={onOpenContractor}
+      />
     </ScrollContent>
   );
 }

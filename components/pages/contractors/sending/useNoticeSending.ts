@@ -4,7 +4,7 @@ import { useRef, useState } from 'react';
 import { useAdapters } from '@/components/common/adaptersContext';
 import { absorbDoubleTap } from '@/components/common/doubleTap';
 import { useServerRequest } from '@/components/common/useServerRequest';
-import type { NoticeSummary } from '@/domain/defectNotices';
+import { isNoticeDue, type NoticeSummary } from '@/domain/defectNotices';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { sendDefectNotices } from '@/services/redux/thunks/defectNotices';
 import type { Schemas } from '@/types/api';
@@ -34,8 +34,9 @@ export function useNoticeSending(
   // A retry repeats these ids, so the server ignores what an unanswered request has mailed.
   const noticeIdsRef = useRef<Record<string, string>>({});
 
-  function isSelected({ contractor: { id }, unsentCount }: NoticeSummary): boolean {
-    return chosenIds ? chosenIds.includes(id) : id === requestedId || unsentCount > 0;
+  function isSelected(summary: NoticeSummary): boolean {
+    const { id } = summary.contractor;
+    return chosenIds ? chosenIds.includes(id) : id === requestedId || isNoticeDue(summary);
   }
   const selectedIds = recipients.filter(isSelected).map(({ contractor }) => contractor.id);
 
@@ -49,8 +50,9 @@ export function useNoticeSending(
     const request = dispatch(sendDefectNotices(projectId, notices));
     // The outcome's close button replaces the send button.
     await absorbDoubleTap(request);
-    setResult(await request);
-    device.playHaptic('success');
+    const response = await request;
+    setResult(response);
+    if (response.notices.some(({ status }) => status !== 'failed')) device.playHaptic('success');
   }
 
   return {

@@ -7,6 +7,7 @@ import { listContractors } from './contractors';
 import { type DefectFilter, FILTER_FIELDS, type FilterField } from './defectFilters';
 import { getFloorLabel, getShortFloorLabel, getUnitLabel } from './labels';
 import { DEFECT_STATUSES } from './planFilters';
+import { CLOSED_STATUSES, UNFIXED_CLOSURE_REASONS } from './reinspection';
 
 export const DEFECT_PRIORITIES = ['high', 'medium', 'low'] as const;
 
@@ -39,7 +40,10 @@ export function listFilterOptions(
   const t = i18n.getFixedT(language);
   switch (field) {
     case 'status':
-      return DEFECT_STATUSES.map((value) => ({ value, label: t(`defects.statuses.${value}`) }));
+      return [...DEFECT_STATUSES, ...UNFIXED_CLOSURE_REASONS].map((value) => ({
+        value,
+        label: t(`defects.statuses.${value}`),
+      }));
     case 'contractor':
       return listContractors(tables).map(({ id, company, cfcCode }) => ({
         value: id,
@@ -58,6 +62,7 @@ export function listFilterOptions(
   }
 }
 
+/** When all the closed statuses are selected, they share one label. */
 export function listSelectedLabels(
   tables: ProjectTables,
   filter: DefectFilter,
@@ -66,9 +71,14 @@ export function listSelectedLabels(
 ): string[] {
   const selectedValues: string[] = filter[field];
   if (selectedValues.length === 0) return [];
-  return listFilterOptions(tables, field, language)
-    .filter(({ value }) => selectedValues.includes(value))
+  const hasAllClosedStatuses = CLOSED_STATUSES.every((status) => selectedValues.includes(status));
+  const groupedValues: readonly string[] = hasAllClosedStatuses ? CLOSED_STATUSES : [];
+  const labels = listFilterOptions(tables, field, language)
+    .filter(({ value }) => selectedValues.includes(value) && !groupedValues.includes(value))
     .map(({ label }) => label);
+  return hasAllClosedStatuses
+    ? [...labels, i18n.t('defectList.closedStatuses', { lng: language })]
+    : labels;
 }
 
 /** Returns one text in `language` for each active criterion of `filter`, and one for `query`. */

@@ -14,6 +14,7 @@ import {
   omitDeletedRecords,
 } from './defectFilters';
 import { countDefects } from './defects';
+import { CLOSED_STATUSES } from './reinspection';
 
 const TODAY = formatIsoDate(new Date());
 const PAST_DATE = '2020-01-01';
@@ -36,6 +37,7 @@ const unit = factory.createRecord('unit');
 factory.createRecord('room');
 factory.createRecord('defect', { status: 'noncompliant' });
 factory.createRecord('defect', { status: 'compliant', dueDate: PAST_DATE, isDisputed: true });
+factory.createRecord('defect', { status: 'compliant', closureReason: 'duplicate' });
 const defects = listDefectDetails(tables);
 
 function buildFilter(criteria: Partial<DefectFilter>): DefectFilter {
@@ -47,11 +49,12 @@ function filterNumbers(criteria: Partial<DefectFilter>) {
 }
 
 it.each<[string, Partial<DefectFilter>, number[]]>([
-  ['nothing', {}, [1, 2, 3, 4, 5]],
+  ['nothing', {}, [1, 2, 3, 4, 5, 6]],
   ['any of several statuses', { status: ['fix_reported', 'compliant'] }, [2, 5]],
+  ['the reason for a closure', { status: ['duplicate'] }, [6]],
   ['contractor', { contractor: [painter.id] }, [1, 3]],
-  ['floor', { floor: [floor.id] }, [3, 4, 5]],
-  ['unit', { unit: [unit.id] }, [4, 5]],
+  ['floor', { floor: [floor.id] }, [3, 4, 5, 6]],
+  ['unit', { unit: [unit.id] }, [4, 5, 6]],
   ['priority', { priority: ['high'] }, [1]],
   ['overdue', { flags: ['overdue'] }, [1]],
   ['unassigned', { flags: ['unassigned'] }, [4]],
@@ -97,4 +100,10 @@ it('describes each active criterion in the given language', () => {
     'Überfällig',
     'Suche: «riss»',
   ]);
+});
+
+it('describes all the closed statuses with one word', () => {
+  const filter = buildFilter({ status: ['open', ...CLOSED_STATUSES] });
+
+  expect(describeFilter(tables, filter, '', 'en')).toEqual(['Status: Open, Closed']);
 });

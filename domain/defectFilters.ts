@@ -1,8 +1,9 @@
-import type { Contractor, Defect, DefectStatus, ProjectTables } from '@/types/records';
+import type { Contractor, Defect, ProjectTables } from '@/types/records';
 
 import type { DefectDetails } from './defectDetails';
 import { hasOpenDispute, isOverdue, isUnassigned } from './defects';
 import { findRecord } from './projectTables';
+import { type DisplayedStatus, getDisplayedStatus } from './reinspection';
 
 export const FILTER_FIELDS = ['status', 'contractor', 'floor', 'unit', 'priority'] as const;
 export const FILTER_FLAGS = ['overdue', 'unassigned', 'disputed'] as const;
@@ -15,7 +16,7 @@ export type FilterFlag = (typeof FILTER_FLAGS)[number];
  * `contractor`, `floor` and `unit` hold record ids.
  */
 export interface DefectFilter extends Record<FilterField, string[]> {
-  status: DefectStatus[];
+  status: DisplayedStatus[];
   priority: Defect['priority'][];
   flags: FilterFlag[];
 }
@@ -30,7 +31,7 @@ export const EMPTY_DEFECT_FILTER: DefectFilter = {
 };
 
 const VALUE_GETTERS: Record<FilterField, (details: DefectDetails) => string | undefined> = {
-  status: ({ defect }) => defect.status,
+  status: ({ defect }) => getDisplayedStatus(defect),
   contractor: ({ contractor }) => contractor?.id,
   floor: ({ floor }) => floor?.id,
   unit: ({ unit }) => unit?.id,

@@ -9,7 +9,8 @@ export interface DefectCounts {
   /** All that are not compliant, reported fixes included. */
   openCount: number;
   fixReportedCount: number;
-  compliantCount: number;
+  /** Compliant, accepted as is, or duplicates. */
+  closedCount: number;
   overdueCount: number;
   /** Open defects without a contractor. */
   unassignedCount: number;
@@ -45,7 +46,7 @@ export function countDefects(defects: Defect[]): DefectCounts {
     totalCount: defects.length,
     openCount: openDefects.length,
     fixReportedCount: defects.filter(({ status }) => status === 'fix_reported').length,
-    compliantCount: defects.length - openDefects.length,
+    closedCount: defects.length - openDefects.length,
     overdueCount: openDefects.filter((defect) => isOverdue(defect, today)).length,
     unassignedCount: defects.filter(isUnassigned).length,
     disputedCount: defects.filter(hasOpenDispute).length,

@@ -11,7 +11,7 @@ export type ProjectParams = { projectId: string };
 export type PositionPickerResult = { position: PlanPosition | null };
 
 /** The filter with which the defect list opens. */
-export type DefectListPreset = 'overdue' | 'unassigned' | 'disputed' | 'compliant';
+export type DefectListPreset = 'overdue' | 'unassigned' | 'disputed' | 'closed';
 
 export type StackParams = {
   SignIn: undefined;

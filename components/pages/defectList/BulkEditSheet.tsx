@@ -92,7 +92,7 @@ export function BulkEditSheet({
         <Banner
           tone="success"
           icon="checkCircle"
-          message={t('defectList.bulkEdit.compliant', { count: compliantCount })}
+          message={t('defectList.bulkEdit.closed', { count: compliantCount })}
         />
       )}
       {unchangedCount > 0 && (

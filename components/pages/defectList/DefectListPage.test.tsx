@@ -61,7 +61,7 @@ it('reassigns the filtered defects after warning of the reported fix', async () 
   await selectAll();
   await pressControl('button', 'Changer l’entreprise');
   await pressControl('radio', /Carrelage SA/);
-  await screen.findByText(/^1 défaut dont la correction est annoncée/);
+  await screen.findByText(/^1 défaut annoncé corrigé/);
 
   await pressControl('button', 'Modifier 2 défauts');
 

@@ -12,6 +12,7 @@ import {
 import { DefectSearch } from '@/domain/defectSearch';
 import { sortDefects, type SortKey } from '@/domain/defectSorting';
 import type { DisputeIndex } from '@/domain/disputes';
+import { CLOSED_STATUSES } from '@/domain/reinspection';
 import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { ProjectTables } from '@/types/records';
@@ -46,8 +47,8 @@ function buildInitialFilter({
 }: StackParams['DefectList']): DefectFilter {
   return {
     ...EMPTY_DEFECT_FILTER,
-    status: preset === 'compliant' ? [preset] : [],
-    flags: preset && preset !== 'compliant' ? [preset] : [],
+    status: preset === 'closed' ? [...CLOSED_STATUSES] : [],
+    flags: preset && preset !== 'closed' ? [preset] : [],
     contractor: contractorId ? [contractorId] : [],
     unit: unitId ? [unitId] : [],
   };

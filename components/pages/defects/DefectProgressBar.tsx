@@ -4,10 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import { COLORS } from '@/constants/theme';
 import type { DefectCounts } from '@/domain/defects';
 
-/** The shares of compliant, reported and remaining defects. */
+/** The shares of closed, reported and remaining defects. */
 export function DefectProgressBar({ counts }: { counts: DefectCounts }): ReactElement {
   const segments = [
-    { flex: counts.compliantCount, backgroundColor: COLORS.success },
+    { flex: counts.closedCount, backgroundColor: COLORS.success },
     { flex: counts.fixReportedCount, backgroundColor: COLORS.warning },
     { flex: counts.openCount - counts.fixReportedCount, backgroundColor: COLORS.error },
   ].filter(({ flex }) => flex > 0);

@@ -140,7 +140,7 @@ describe('filters', () => {
   it('shows every dot again from the notice that none matches', async () => {
     placeDefect();
     const { user } = await renderViewer();
-    await user.press(screen.getByRole('checkbox', { name: 'Conformes 0' }));
+    await user.press(screen.getByRole('checkbox', { name: 'Clos 0' }));
 
     await user.press(getButton('Tout afficher'));
 
@@ -150,7 +150,7 @@ describe('filters', () => {
   it('says on the card of defectId that a filter hides its dot', async () => {
     const { user } = await renderViewer({ defectId: placeDefect().id });
 
-    await user.press(screen.getByRole('checkbox', { name: 'Conformes 0' }));
+    await user.press(screen.getByRole('checkbox', { name: 'Clos 0' }));
 
     expect(screen.getByText('Masqué par les filtres')).toBeOnTheScreen();
   });
@@ -158,7 +158,7 @@ describe('filters', () => {
   it('shows a defect created under a filter that it does not match', async () => {
     const { roomId, projectId, title } = placeDefect();
     const { user, store } = await renderViewer();
-    await user.press(screen.getByRole('checkbox', { name: 'Conformes 0' }));
+    await user.press(screen.getByRole('checkbox', { name: 'Clos 0' }));
     const fields = { roomId, title, planId, x: 0.2, y: 0.2, createdAt: new Date().toISOString() };
 
     await act(() =>

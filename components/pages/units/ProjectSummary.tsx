@@ -26,26 +26,17 @@ interface PresetTag {
 const PRESET_TAGS: PresetTag[] = [
   { preset: 'overdue', tone: 'error', icon: 'clock' },
   { preset: 'unassigned', tone: 'neutral' },
-  { preset: 'compliant', tone: 'success' },
+  { preset: 'closed', tone: 'success' },
 ];
 
 export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const defects = Object.values(useProjectTables(projectId).defect);
-  const counts = countDefects(defects);
+  const counts = countDefects(Object.values(useProjectTables(projectId).defect));
   const { totalCount, openCount } = counts;
   const tags = PRESET_TAGS.map((tag) => ({ ...tag, count: counts[`${tag.preset}Count`] })).filter(
     ({ count }) => count > 0,
   );
-
-  function getTagLabel(preset: PresetTag['preset'], count: number): string {
-    // A defect that was accepted as is, or is a duplicate, must not be called compliant.
-    const includesUnfixed =
-      preset === 'compliant' &&
-      defects.some(({ closureReason }) => closureReason && closureReason !== 'fixed');
-    return t(includesUnfixed ? 'units.summary.closed' : `defects.counts.${preset}`, { count });
-  }
 
   return (
     <>
@@ -71,7 +62,7 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
               onPress={() => navigation.navigate('DefectList', { projectId, preset })}
               style={styles.tag}
             >
-              <Tag tone={tone} icon={icon} label={getTagLabel(preset, count)} />
+              <Tag tone={tone} icon={icon} label={t(`defects.counts.${preset}`, { count })} />
             </Touchable>
           ))}
         </View>

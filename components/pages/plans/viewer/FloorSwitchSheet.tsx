@@ -113,7 +113,7 @@ function FloorRow({ floor, ...rowProps }: FloorRowProps): ReactElement {
         counts.totalCount > 0 && (
           <View style={styles.progress}>
             <Text variant="caption" color="secondaryText" style={styles.progressLabel}>
-              {t('defects.counts.compliant', { count: counts.compliantCount })}
+              {t('defects.counts.closed', { count: counts.closedCount })}
             </Text>
             <DefectProgressBar counts={counts} />
           </View>

@@ -3,7 +3,6 @@ import type { Defect } from '@/types/records';
 
 import { listDefectDetails } from './defectDetails';
 import { buildReinspectionChanges, getResultFields } from './reinspection';
-import { buildRejectionNote, EMPTY_RESULT_DRAFT, type ResultDraft } from './reinspectionDraft';
 import { findBlockingUpdate } from './reinspectionUpdates';
 
 function createFixedDefect() {
@@ -59,24 +58,6 @@ it('names the reviewed contractor on a result and on its photo', () => {
     contractorId,
     contractorId,
   ]);
-});
-
-describe('buildRejectionNote', () => {
-  const draft: ResultDraft = { ...EMPTY_RESULT_DRAFT, rejectionReasons: ['stillVisible'] };
-
-  it('writes a reason in the languages of the contractor and the inspector', () => {
-    expect(buildRejectionNote(draft, ['de', 'fr'])).toBe('Noch sichtbar / Encore visible');
-  });
-
-  it('writes a reason once when both have the same language', () => {
-    expect(buildRejectionNote(draft, ['fr', 'fr'])).toBe('Encore visible');
-  });
-
-  it('appends the typed text on a line of its own', () => {
-    const note = buildRejectionNote({ ...draft, rejectionNote: ' Côté fenêtre ' }, ['fr']);
-
-    expect(note).toBe('Encore visible\nCôté fenêtre');
-  });
 });
 
 describe('findBlockingUpdate', () => {

@@ -1,5 +1,6 @@
+import { LANGUAGES } from '@/constants/languages';
 import { i18n } from '@/locales';
-import type { Language } from '@/types/records';
+import type { Defect, Language } from '@/types/records';
 
 import type { DraftPhoto } from './photos';
 import type { UnfixedClosureReason } from './reinspection';
@@ -15,7 +16,7 @@ export const REJECTION_REASONS = [
 
 export type RejectionReason = (typeof REJECTION_REASONS)[number];
 
-/** What the inspector has entered for one defect before its result is saved. */
+/** The input for one defect before its result is saved. */
 export interface ResultDraft {
   photos: DraftPhoto[];
   rejectionReasons: RejectionReason[];
@@ -26,26 +27,51 @@ export interface ResultDraft {
   closureNote: string;
 }
 
-export const EMPTY_RESULT_DRAFT: ResultDraft = {
-  photos: [],
-  rejectionReasons: [],
-  rejectionNote: '',
-  newDueDate: null,
-  closureReason: 'accepted_as_is',
-  closureNote: '',
-};
+/** The fields that the inspector has changed. The others follow the defect. */
+export type DraftEdits = Partial<ResultDraft>;
 
-export function hasDraftContent(draft: ResultDraft): boolean {
-  const { photos, rejectionReasons, rejectionNote, closureNote } = draft;
-  return [photos, rejectionReasons, rejectionNote, closureNote].some(({ length }) => length > 0);
+const TRANSLATION_SEPARATOR = ' / ';
+
+export function hasRejectionInput({ rejectionReasons, rejectionNote }: DraftEdits): boolean {
+  return Boolean(rejectionReasons?.length || rejectionNote);
+}
+
+export function hasDraftContent(edits: DraftEdits): boolean {
+  return hasRejectionInput(edits) || Boolean(edits.photos?.length || edits.closureNote);
+}
+
+function listReasonLabels(reason: RejectionReason, languages: readonly Language[]): string[] {
+  return [...new Set(languages)].map((language) =>
+    i18n.t(`reinspection.rejection.reasons.${reason}`, { lng: language }),
+  );
 }
 
 /** Returns one line for each selected reason, in each of `languages`, then the typed text. */
 export function buildRejectionNote(draft: ResultDraft, languages: Language[]): string {
   const reasonLines = draft.rejectionReasons.map((reason) =>
-    [...new Set(languages)]
-      .map((language) => i18n.t(`reinspection.rejection.reasons.${reason}`, { lng: language }))
-      .join(' / '),
+    listReasonLabels(reason, languages).join(TRANSLATION_SEPARATOR),
   );
   return [...reasonLines, draft.rejectionNote.trim()].filter(Boolean).join('\n');
+}
+
+/** Returns the reason for which `buildRejectionNote` wrote `line`, in any languages. */
+function findReason(line: string): RejectionReason | undefined {
+  return REJECTION_REASONS.find((reason) => {
+    const labels = listReasonLabels(reason, LANGUAGES);
+    return line.split(TRANSLATION_SEPARATOR).every((label) => labels.includes(label));
+  });
+}
+
+/** A non-compliant defect starts with its note, which another rejection replaces. */
+export function buildResultDraft(defect: Defect, edits: DraftEdits = {}): ResultDraft {
+  const lines = defect.status === 'noncompliant' ? defect.reinspectionNote.split('\n') : [];
+  return {
+    photos: [],
+    rejectionReasons: lines.flatMap((line) => findReason(line) ?? []),
+    rejectionNote: lines.filter((line) => !findReason(line)).join('\n'),
+    newDueDate: null,
+    closureReason: 'accepted_as_is',
+    closureNote: '',
+    ...edits,
+  };
 }

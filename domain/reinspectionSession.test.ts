@@ -2,15 +2,16 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import type { DefectStatus } from '@/types/records';
 
 import { listDefectDetails } from './defectDetails';
-import { EMPTY_RESULT_DRAFT } from './reinspectionDraft';
 import type { ReinspectionFilter } from './reinspectionFilter';
 import {
   completeDefect,
   findNextIndex,
   findPreviousIndex,
+  type ReinspectionSession,
   restoreDraft,
-  startSession,
+  startReinspection,
 } from './reinspectionSession';
+import { createSnapshot, resumeReinspection } from './reinspectionSnapshot';
 
 let factory: ProjectFactory;
 
@@ -23,7 +24,7 @@ function createDefects(...statuses: DefectStatus[]) {
 }
 
 function createSession(filter: Partial<ReinspectionFilter> = {}, inspectedIds: string[] = []) {
-  return startSession(
+  return startReinspection(
     { filter: { unit: null, contractor: null, ...filter }, inspectedIds, draftsByDefectId: {} },
     listDefectDetails(factory.tables),
   );
@@ -34,7 +35,7 @@ function createApartment(label: string) {
   return factory.createRecord('room').unitId;
 }
 
-describe('startSession', () => {
+describe('startReinspection', () => {
   it('orders the reported fixes by location, then the other open defects', () => {
     createApartment('A-10');
     const [secondOpenId, secondFixId] = createDefects('open', 'fix_reported', 'compliant');
@@ -97,12 +98,42 @@ describe('navigation', () => {
     const unit = createApartment('A-12');
     const [currentId] = createDefects('open');
 
-    const session = restoreDraft(createSession({ unit }, [undoneId]), undoneId, EMPTY_RESULT_DRAFT);
+    const session = restoreDraft(createSession({ unit }, [undoneId]), undoneId, {});
 
     expect(session).toMatchObject({
       defectIds: [undoneId, currentId],
       currentIndex: 0,
       inspectedIds: [],
     });
+  });
+});
+
+describe('resumeReinspection', () => {
+  function resumeSession(session: ReinspectionSession) {
+    return resumeReinspection(createSnapshot(session), listDefectDetails(factory.tables));
+  }
+
+  it('keeps the filter, the position and the progress', () => {
+    createDefects('open');
+    const unit = createApartment('A-12');
+    const [, rejectedId] = createDefects('open', 'fix_reported', 'fix_reported');
+    const session = completeDefect(createSession({ unit }), factory.tables.defect, rejectedId);
+    factory.tables.defect[rejectedId].status = 'noncompliant';
+
+    expect(resumeSession(session)).toEqual(session);
+  });
+
+  it('stays at the end of a sequence that had ended', () => {
+    createDefects('open');
+
+    expect(resumeSession({ ...createSession(), currentIndex: 1 }).currentIndex).toBe(1);
+  });
+
+  it('stays on a defect that a colleague closed', () => {
+    const [closedId] = createDefects('open', 'open');
+    const session = createSession();
+    factory.tables.defect[closedId].status = 'compliant';
+
+    expect(resumeSession(session)).toEqual(session);
   });
 });

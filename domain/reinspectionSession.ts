@@ -3,7 +3,7 @@ import type { Defect, ProjectTables } from '@/types/records';
 import type { DefectDetails } from './defectDetails';
 import { isOpen } from './defects';
 import { sortDefects } from './defectSorting';
-import type { ResultDraft } from './reinspectionDraft';
+import type { DraftEdits } from './reinspectionDraft';
 import { applyReinspectionFilter, type ReinspectionFilter } from './reinspectionFilter';
 
 type DefectTable = ProjectTables['defect'];
@@ -13,7 +13,7 @@ export interface SessionValues {
   filter: ReinspectionFilter;
   /** The defects that were given a result in this session. */
   inspectedIds: string[];
-  draftsByDefectId: Record<string, ResultDraft>;
+  draftsByDefectId: Record<string, DraftEdits>;
 }
 
 export interface ReinspectionSession extends SessionValues {
@@ -24,7 +24,7 @@ export interface ReinspectionSession extends SessionValues {
 }
 
 /** A defect with a result is pending again once its contractor reports another fix. */
-function isPending(defect: Defect, inspectedIds: Set<string>): boolean {
+function isAwaitingResult(defect: Defect, inspectedIds: Set<string>): boolean {
   return defect.status === 'fix_reported' || (isOpen(defect) && !inspectedIds.has(defect.id));
 }
 
@@ -39,7 +39,7 @@ export function listPendingDefects(
   defects: DefectDetails[],
 ): DefectDetails[] {
   const inspectedIds = new Set(values.inspectedIds);
-  return defects.filter(({ defect }) => isPending(defect, inspectedIds));
+  return defects.filter(({ defect }) => isAwaitingResult(defect, inspectedIds));
 }
 
 export function listInspectedDefects(
@@ -48,12 +48,15 @@ export function listInspectedDefects(
 ): DefectDetails[] {
   const inspectedIds = new Set(values.inspectedIds);
   return defects.filter(
-    ({ defect }) => inspectedIds.has(defect.id) && !isPending(defect, inspectedIds),
+    ({ defect }) => inspectedIds.has(defect.id) && !isAwaitingResult(defect, inspectedIds),
   );
 }
 
 /** Orders the pending defects: the reported fixes by location, then the others by location. */
-export function startSession(values: SessionValues, defects: DefectDetails[]): ReinspectionSession {
+export function startReinspection(
+  values: SessionValues,
+  defects: DefectDetails[],
+): ReinspectionSession {
   const pendingDefects = applyReinspectionFilter(
     listPendingDefects(values, defects),
     values.filter,
@@ -92,7 +95,7 @@ export function findNextIndex(session: ReinspectionSession, defectTable: DefectT
 }
 
 /** Inserts `defectId` at the current index if the sequence lacks it. */
-export function selectDefect(session: ReinspectionSession, defectId: string): ReinspectionSession {
+export function moveToDefect(session: ReinspectionSession, defectId: string): ReinspectionSession {
   const index = session.defectIds.indexOf(defectId);
   if (index >= 0) return { ...session, currentIndex: index };
   const defectIds = [...session.defectIds];
@@ -103,9 +106,15 @@ export function selectDefect(session: ReinspectionSession, defectId: string): Re
 export function setDraft(
   session: ReinspectionSession,
   defectId: string,
-  draft: ResultDraft,
+  draft: DraftEdits,
 ): ReinspectionSession {
   return { ...session, draftsByDefectId: { ...session.draftsByDefectId, [defectId]: draft } };
+}
+
+export function removeDraft(session: ReinspectionSession, defectId: string): ReinspectionSession {
+  const draftsByDefectId = { ...session.draftsByDefectId };
+  delete draftsByDefectId[defectId];
+  return { ...session, draftsByDefectId };
 }
 
 /** Records that `defectId` has a result, and moves to the next pending defect. */
@@ -114,16 +123,13 @@ export function completeDefect(
   defectTable: DefectTable,
   defectId: string,
 ): ReinspectionSession {
-  const draftsByDefectId = { ...session.draftsByDefectId };
-  delete draftsByDefectId[defectId];
   // An undo may have selected another defect while this result was being saved.
   const isCurrent = session.defectIds[session.currentIndex] === defectId;
   return {
-    ...session,
-    draftsByDefectId,
+    ...removeDraft(session, defectId),
     inspectedIds: [...session.inspectedIds, defectId],
     currentIndex: isCurrent
-      ? findNearestIndex(session, defectTable, 1, isPending)
+      ? findNearestIndex(session, defectTable, 1, isAwaitingResult)
       : session.currentIndex,
   };
 }
@@ -132,8 +138,8 @@ export function completeDefect(
 export function restoreDraft(
   session: ReinspectionSession,
   defectId: string,
-  draft: ResultDraft,
+  draft: DraftEdits,
 ): ReinspectionSession {
   const inspectedIds = session.inspectedIds.filter((id) => id !== defectId);
-  return selectDefect(setDraft({ ...session, inspectedIds }, defectId, draft), defectId);
+  return moveToDefect(setDraft({ ...session, inspectedIds }, defectId, draft), defectId);
 }

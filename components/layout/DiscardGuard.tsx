@@ -6,11 +6,17 @@ import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 
 interface DiscardGuardProps {
   hasUnsavedChanges: boolean;
+  /** For a screen on which only a part of the input is unsaved. */
+  texts?: { title: string; message: string; confirmLabel: string };
   onDiscard?(): void;
 }
 
 /** Asks before the screen is left with unsaved changes. */
-export function DiscardGuard({ hasUnsavedChanges, onDiscard }: DiscardGuardProps): ReactElement {
+export function DiscardGuard({
+  hasUnsavedChanges,
+  texts,
+  onDiscard,
+}: DiscardGuardProps): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const [blockedAction, setBlockedAction] = useState<NavigationAction | null>(null);
@@ -29,6 +35,7 @@ export function DiscardGuard({ hasUnsavedChanges, onDiscard }: DiscardGuardProps
       message={t('common.discard.message')}
       confirmLabel={t('common.discard.confirm')}
       cancelLabel={t('common.discard.cancel')}
+      {...texts}
       isDestructive
       onConfirm={discardChanges}
     />

@@ -1,4 +1,5 @@
 import { useRoute } from '@react-navigation/native';
+import type { ParseKeys } from 'i18next';
 import { useEffect, useState } from 'react';
 
 import { showToast } from '@/components/common/toast';
@@ -8,15 +9,15 @@ import { findFormDraft } from '@/services/redux/thunks/formDrafts';
 import type { FormDraft } from '@/types/formDraft';
 
 /** Returns and announces the draft that this route had when the app was killed. */
-export function useRestoredDraft(): FormDraft | null {
+export function useRestoredDraft(messageKey: ParseKeys = 'common.draftRestored'): FormDraft | null {
   const dispatch = useAppDispatch();
   const route = useRoute();
   const [draft] = useState(() => dispatch(findFormDraft(route.key)));
 
   useEffect(() => {
     if (draft?.wasBusy) showToast('error', i18n.t('common.draftRestoredWithoutPhoto'));
-    else if (draft) showToast('success', i18n.t('common.draftRestored'));
-  }, [draft]);
+    else if (draft) showToast('success', i18n.t(messageKey));
+  }, [draft, messageKey]);
 
   return draft;
 }

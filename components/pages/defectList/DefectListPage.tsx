@@ -5,6 +5,7 @@ import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
 import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { useSheet } from '@/components/common/useSheet';
+import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { ReplySheet } from '@/components/pages/disputes/ReplySheet';
@@ -113,6 +114,7 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
         </>
       )}
       <ReplySheet reply={reply} />
+      <DiscardGuard hasUnsavedChanges={reply.hasDraft} />
       <ShareSheet {...shareSheet} project={project} list={list} />
     </Screen>
   );

@@ -7,6 +7,7 @@ import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
+import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
@@ -105,6 +106,7 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
         <HistorySection defect={defect} />
       </ScrollContent>
       <ReplySheet reply={reply} />
+      <DiscardGuard hasUnsavedChanges={reply.hasDraft} />
     </Screen>
   );
 }

@@ -16,9 +16,14 @@ import type { Defect } from '@/types/records';
 interface DisputeActionsProps {
   defect: Defect;
   onMaintain(): void;
+  onReassigned?(): void;
 }
 
-export function DisputeActions({ defect, onMaintain }: DisputeActionsProps): ReactElement {
+export function DisputeActions({
+  defect,
+  onMaintain,
+  onReassigned,
+}: DisputeActionsProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const [contractorSheet, openContractorSheet] = useSheet();
@@ -26,6 +31,7 @@ export function DisputeActions({ defect, onMaintain }: DisputeActionsProps): Rea
   const [reassignDefect] = useAsyncAction(async (contractorId: string | null) => {
     if (contractorId === defect.contractorId) return;
     await dispatch(saveChanges([buildUpdate('defect', defect, { contractorId })]));
+    onReassigned?.();
     showToast('success', t(contractorId ? 'disputes.reassigned' : 'disputes.unassigned'));
   });
 

@@ -20,10 +20,15 @@ import { useDisputeIndex } from './useDisputeIndex';
 interface DisputeCardProps {
   defect: Defect;
   onMaintain(dispute: Dispute): void;
+  onReassigned?(): void;
 }
 
 /** The contractor's note, with the two ways to settle the dispute or with the reply that did. */
-export function DisputeCard({ defect, onMaintain }: DisputeCardProps): ReactElement | null {
+export function DisputeCard({
+  defect,
+  onMaintain,
+  onReassigned,
+}: DisputeCardProps): ReactElement | null {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(defect.projectId);
   const wasDisputed = defect.isDisputed || Boolean(defect.answeredDisputeId);
@@ -51,7 +56,11 @@ export function DisputeCard({ defect, onMaintain }: DisputeCardProps): ReactElem
           </View>
         )}
         {isOpen && !isReadOnly && (
-          <DisputeActions defect={defect} onMaintain={() => onMaintain(dispute)} />
+          <DisputeActions
+            defect={defect}
+            onMaintain={() => onMaintain(dispute)}
+            onReassigned={onReassigned}
+          />
         )}
       </View>
     </Card>

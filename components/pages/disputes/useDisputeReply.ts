@@ -31,7 +31,7 @@ export interface DisputeReply {
   form: Form<ReplyValues>;
   /** As they were when the sheet opened, so that no reply answers a dispute that was not read. */
   disputes: Dispute[];
-  /** Whether text is typed for a defect that is still disputed. */
+  /** Whether text is typed for a defect that is still disputed, for the screen's `DiscardGuard`. */
   hasDraft: boolean;
   openSheet(disputes: Dispute[]): void;
 }

@@ -41,7 +41,7 @@ export function ClosureSheet({
         noteField={{
           label: t('reinspection.closure.note'),
           placeholder: t(`reinspection.closure.placeholders.${closureReason}`),
-          defaultValue: closureNote,
+          value: closureNote,
           onChangeText: (text) => onChange({ closureNote: text }),
         }}
         submitLabel={t('reinspection.closure.confirm')}

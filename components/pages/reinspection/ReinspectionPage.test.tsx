@@ -1,9 +1,11 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { AccessibilityInfo } from 'react-native';
+import { AccessibilityInfo, AppState } from 'react-native';
 
-import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { createDispute } from '@/dev/testing/disputeFactory';
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
+import { UNDO_TIMEOUT_MS } from '@/services/sync/pausedActions';
 
 import { INPUT_DELAY_MS } from './useIsInputDelayed';
 
@@ -21,7 +23,8 @@ afterEach(() => jest.useRealTimers());
 
 /** The defect has its title as id. */
 function createFixedDefect(title: string) {
-  factory.createRecord('defect', { id: title, title, status: 'fix_reported' });
+  const contractorId = factory.createRecord('contractor').id;
+  factory.createRecord('defect', { id: title, title, contractorId, status: 'fix_reported' });
   factory.createRecord('fix_report', { note: 'Repeint' });
 }
 
@@ -76,28 +79,112 @@ it('restores the photo, the reason and the due date of an undone last result', a
   expect(photos.filter(({ role }) => role === 'reinspect')).toHaveLength(1);
 });
 
-it('returns to the defect on an undo after the screen was left', async () => {
-  await openReinspection();
-  await pressControl('Conforme');
-  await pressControl('Terminer');
+describe('two undos after the screen was left', () => {
+  beforeEach(async () => {
+    createFixedDefect('Tache');
+    await openReinspection();
+    await pressControl('Non conforme');
+    await pressControl('Encore visible', 'checkbox');
+    await pressControl('Déclarer non conforme');
+    await pressControl('Conforme');
+    await pressControl('Terminer');
+    await pressControl(UNDO_LABEL);
+    await pressControl(UNDO_LABEL);
+  });
 
-  await pressControl(UNDO_LABEL);
+  it('return to the first defect with its input', () => {
+    expect(screen.getByRole('button', { name: 'Encore visible' })).toBeVisible();
+  });
 
-  expect(screen.getByLabelText('Défaut n° 1, Correction annoncée')).toBeVisible();
+  it('offer the second defect after the first', async () => {
+    await pressControl('Conforme');
+
+    expect(await screen.findByText('Tache')).toBeVisible();
+  });
 });
 
-it('announces the undo of a result given on the defect screen', async () => {
-  const params = { projectId: factory.projectId, defectId: 'Fissure' };
-  const { getTables } = await renderScreen('Defect', params, { factory });
-  await pressControl('Déclarer conforme');
-  await pressControl('Oui, c’est conforme');
-  expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
-    expect.stringContaining('Conforme. Bouton Annuler'),
+describe('a result given on the defect screen', () => {
+  async function markCompliant() {
+    const params = { projectId: factory.projectId, defectId: 'Fissure' };
+    const context = await renderScreen('Defect', params, { factory });
+    await pressControl('Déclarer conforme');
+    await pressControl('Oui, c’est conforme');
+    return context;
+  }
+
+  it('is announced with its undo button', async () => {
+    await markCompliant();
+
+    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith(
+      expect.stringContaining('Conforme. Bouton Annuler'),
+    );
+  });
+
+  it('can be undone', async () => {
+    const { getTables } = await markCompliant();
+
+    await pressControl(UNDO_LABEL);
+
+    expect(getTables().defect.Fissure.status).toBe('fix_reported');
+  });
+
+  it('leaves the screen of another defect open when it is undone', async () => {
+    createFixedDefect('Tache');
+    const { notificationPresenter } = (await markCompliant()).adapters;
+    const defect = { projectId: factory.projectId, defectId: 'Tache' };
+    await act(async () => notificationPresenter.tapNotification({ userId: TEST_USER.id, defect }));
+
+    await pressControl(UNDO_LABEL);
+    await pressControl('Retour');
+
+    expect(screen.getByText('Tache')).toBeVisible();
+  });
+});
+
+it('ends the pause of a result whose write ends in the background', async () => {
+  const { services } = await openReinspection();
+  const { currentState } = AppState;
+  AppState.currentState = 'background';
+
+  await pressControl('Conforme').finally(() => (AppState.currentState = currentState));
+
+  expect(services.getWorkspace().replica.pausedIds.size).toBe(0);
+});
+
+it('drops the photo of a defect that a colleague closed, on moving on', async () => {
+  const { services } = await openReinspection();
+  await addPhoto();
+  const record = { ...factory.tables.defect.Fissure, status: 'compliant', rowVersion: 99 } as const;
+  await act(() =>
+    services.getWorkspace().replica.saveConfirmedRecords([{ entity: 'defect', record }]),
   );
 
-  await pressControl(UNDO_LABEL);
+  await pressControl('Suivant');
+  await pressControl('Terminer');
 
-  expect(getTables().defect.Fissure.status).toBe('fix_reported');
+  expect(screen.queryByText('Contrôle des corrections')).not.toBeOnTheScreen();
+});
+
+it('names the defect whose input would be lost on leaving', async () => {
+  createFixedDefect('Tache');
+  await openReinspection();
+  await pressControl('Conforme');
+  await addPhoto();
+
+  await pressControl('Retour');
+
+  expect(screen.getByText(/^Vos résultats sont enregistrés.*défaut n°\s2 /)).toBeVisible();
+});
+
+it('reassigns a disputed defect without blocking its result', async () => {
+  const { defect } = createDispute(factory);
+  factory.createRecord('contractor', { company: 'Platten AG' });
+  await openReinspection({ defectId: defect.id });
+  await pressControl('Réattribuer');
+
+  await pressControl(/Platten AG/, 'radio');
+
+  expect(screen.getByRole('button', { name: 'Conforme' })).toBeEnabled();
 });
 
 it('keeps the reason and shows an error when the write fails', async () => {
@@ -123,6 +210,17 @@ it('reopens on the same defect with its photo after a kill', async () => {
 
   expect(screen.getByText('Tache')).toBeVisible();
   expect(screen.getByRole('button', { name: /Retirer/ })).toBeVisible();
+});
+
+it('keeps the progress after a kill between two defects', async () => {
+  createFixedDefect('Tache');
+  const context = await openReinspection();
+  await pressControl('Conforme');
+  await act(() => jest.advanceTimersByTimeAsync(UNDO_TIMEOUT_MS));
+
+  await killAndRelaunch(context);
+
+  expect(screen.getByText(/^2 sur 2/)).toBeVisible();
 });
 
 it('blocks the result until a fix that arrived meanwhile is shown', async () => {

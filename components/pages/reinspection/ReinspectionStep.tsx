@@ -1,4 +1,4 @@
-import { type ReactElement, useRef, useState } from 'react';
+import { type ReactElement, useRef } from 'react';
 import type { KeyboardAwareScrollViewRef } from 'react-native-keyboard-controller';
 
 import type { SheetState } from '@/components/common/Sheet';
@@ -6,7 +6,9 @@ import { useSheet } from '@/components/common/useSheet';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { DefectEvidence } from '@/components/pages/defects/DefectEvidence';
+import { DisputeCard } from '@/components/pages/disputes/DisputeCard';
 import type { DefectDetails } from '@/domain/defectDetails';
+import type { Dispute } from '@/domain/disputes';
 import { findBlockingUpdate } from '@/domain/reinspectionUpdates';
 
 import { ClosureSheet } from './ClosureSheet';
@@ -16,18 +18,24 @@ import type { ResultSheetProps } from './ResultForm';
 import { StepActions } from './StepActions';
 import { StepFooter } from './StepFooter';
 import type { ReinspectionProps } from './useReinspection';
+import { useReviewedDetails } from './useReviewedDetails';
 
 interface ReinspectionStepProps extends ReinspectionProps {
   details: DefectDetails;
+  onMaintain(dispute: Dispute): void;
 }
 
 /** One defect. A change that arrives meanwhile blocks the result until it is acknowledged. */
-export function ReinspectionStep({ reinspection, details }: ReinspectionStepProps): ReactElement {
-  const defectId = details.defect.id;
+export function ReinspectionStep({
+  reinspection,
+  details,
+  onMaintain,
+}: ReinspectionStepProps): ReactElement {
+  const { defect } = details;
   const scrollViewRef = useRef<KeyboardAwareScrollViewRef>(null);
   const [rejectionSheet, openRejectionSheet] = useSheet();
   const [closureSheet, openClosureSheet] = useSheet();
-  const [reviewedDetails, setReviewedDetails] = useState(details);
+  const { reviewedDetails, acknowledgeUpdate } = useReviewedDetails(details);
   // While a result is saved, the change is the inspector's own.
   const update = reinspection.isSaving ? null : findBlockingUpdate(reviewedDetails, details);
 
@@ -36,9 +44,9 @@ export function ReinspectionStep({ reinspection, details }: ReinspectionStepProp
       // An update closes the sheet, which would hide it. The draft keeps the input.
       sheet: { isOpen: isOpen && update === null, onClose },
       details,
-      draft: reinspection.getDraft(defectId),
+      draft: reinspection.getDraft(defect),
       isBusy: reinspection.isBusy,
-      onChange: (values) => reinspection.updateDraft(defectId, () => values),
+      onChange: (values) => reinspection.updateDraft(defect, () => values),
       onSubmit: (input) => reinspection.saveResult(details, input),
     };
   }
@@ -51,16 +59,17 @@ export function ReinspectionStep({ reinspection, details }: ReinspectionStepProp
           reinspection={reinspection}
           details={details}
           update={update}
-          onAcknowledge={() => setReviewedDetails(details)}
+          onAcknowledge={acknowledgeUpdate}
           onReject={openRejectionSheet}
         />
       }
     >
       <ScrollContent ref={scrollViewRef}>
+        <DisputeCard defect={defect} onMaintain={onMaintain} onReassigned={acknowledgeUpdate} />
         <DefectEvidence details={update === 'newFix' ? reviewedDetails : details} />
         <StepActions
           reinspection={reinspection}
-          defect={details.defect}
+          defect={defect}
           isBlocked={update !== null}
           onExpandPhotos={() => scrollViewRef.current?.scrollToEnd()}
           onReject={openRejectionSheet}

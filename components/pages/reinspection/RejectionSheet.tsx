@@ -58,7 +58,7 @@ export function RejectionSheet({
         input={{ status: 'noncompliant', note, newDueDate }}
         noteField={{
           label: t('reinspection.rejection.note'),
-          defaultValue: draft.rejectionNote,
+          value: draft.rejectionNote,
           onChangeText: (rejectionNote) => onChange({ rejectionNote }),
         }}
         submitLabel={t('reinspection.rejection.confirm')}

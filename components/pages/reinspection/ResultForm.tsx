@@ -4,10 +4,11 @@ import { Keyboard } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import type { SheetState } from '@/components/common/Sheet';
-import { TextField, type TextFieldProps } from '@/components/common/TextField';
+import { SheetTextField } from '@/components/common/SheetTextField';
+import type { TextFieldProps } from '@/components/common/TextField';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import type { DefectDetails } from '@/domain/defectDetails';
-import type { ResultDraft } from '@/domain/reinspectionDraft';
+import type { DraftEdits, ResultDraft } from '@/domain/reinspectionDraft';
 
 import type { ResultInput } from './useReinspection';
 
@@ -18,15 +19,14 @@ export interface ResultSheetProps {
   details: DefectDetails;
   draft: ResultDraft;
   isBusy: boolean;
-  onChange(values: Partial<ResultDraft>): void;
+  onChange(values: DraftEdits): void;
   /** The sheet stays open, since saving can fail. */
   onSubmit(input: ResultInput): void;
 }
 
 interface ResultFormProps extends Pick<ResultSheetProps, 'isBusy' | 'onSubmit'> {
   input: ResultInput;
-  /** Uncontrolled: a value from outside the sheet's portal arrives one render late. */
-  noteField: Pick<TextFieldProps, 'label' | 'placeholder' | 'defaultValue' | 'onChangeText'>;
+  noteField: Pick<TextFieldProps, 'label' | 'placeholder' | 'value' | 'onChangeText'>;
   submitLabel: string;
 }
 
@@ -48,7 +48,7 @@ export function ResultForm({
 
   return (
     <>
-      <TextField
+      <SheetTextField
         {...noteField}
         multiline
         error={isTooLong ? t('common.validation.tooLong', { max: MAX_NOTE_LENGTH }) : undefined}

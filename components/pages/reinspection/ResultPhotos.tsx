@@ -5,24 +5,21 @@ import { StyleSheet, View } from 'react-native';
 import { ListRow } from '@/components/common/ListRow';
 import { PhotoField } from '@/components/pages/photos/PhotoField';
 import { SPACING } from '@/constants/theme';
+import type { Defect } from '@/types/records';
 
 import type { ReinspectionProps } from './useReinspection';
 
 interface ResultPhotosProps extends ReinspectionProps {
-  defectId: string;
+  defect: Defect;
   /** Called once the field that a tap revealed is laid out. */
   onExpand(): void;
 }
 
 /** A row that reveals the photo field. */
-export function ResultPhotos({
-  reinspection,
-  defectId,
-  onExpand,
-}: ResultPhotosProps): ReactElement {
+export function ResultPhotos({ reinspection, defect, onExpand }: ResultPhotosProps): ReactElement {
   const { projectId, tasks, getDraft, updateDraft } = reinspection;
   const { t } = useTranslation();
-  const { photos } = getDraft(defectId);
+  const { photos } = getDraft(defect);
   const [hadPhotos] = useState(photos.length > 0);
   const [wasPressed, setWasPressed] = useState(false);
   const isExpanded = hadPhotos || wasPressed || photos.length > 0;
@@ -41,7 +38,7 @@ export function ResultPhotos({
             projectId={projectId}
             photos={photos}
             onChange={(updatePhotos) =>
-              updateDraft(defectId, (draft) => ({ photos: updatePhotos(draft.photos) }))
+              updateDraft(defect, (draft) => ({ photos: updatePhotos(draft.photos) }))
             }
             runTask={tasks.runTask}
           />

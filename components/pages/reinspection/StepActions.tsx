@@ -11,7 +11,7 @@ import { HistoryList } from '@/components/pages/defects/HistoryList';
 import { useDefectHistory } from '@/components/pages/defects/useDefectHistory';
 import { isOpen } from '@/domain/defects';
 import { getDefectTitle } from '@/domain/labels';
-import { buildRejectionNote } from '@/domain/reinspectionDraft';
+import { buildRejectionNote, hasRejectionInput } from '@/domain/reinspectionDraft';
 import { useIsReadOnly } from '@/services/redux/hooks';
 import type { Defect } from '@/types/records';
 
@@ -41,26 +41,22 @@ export function StepActions({
   const historyEntries = useDefectHistory(defect);
   const [historySheet, openHistorySheet] = useSheet();
   const historyTitle = t('defectScreen.history.title');
-  const rejectionNote = buildRejectionNote(reinspection.getDraft(defect.id), [language]);
+  const edits = reinspection.session.draftsByDefectId[defect.id] ?? {};
 
   return (
     <>
       <ListCard>
-        {isEditable && rejectionNote !== '' && (
+        {isEditable && hasRejectionInput(edits) && (
           <ListRow
             icon="chat"
             tone="error"
             title={t('reinspection.rejection.reason')}
-            subtitle={rejectionNote}
+            subtitle={buildRejectionNote(reinspection.getDraft(defect), [language])}
             onPress={isBlocked ? undefined : onReject}
           />
         )}
         {isEditable && (
-          <ResultPhotos
-            reinspection={reinspection}
-            defectId={defect.id}
-            onExpand={onExpandPhotos}
-          />
+          <ResultPhotos reinspection={reinspection} defect={defect} onExpand={onExpandPhotos} />
         )}
         <ListRow
           icon="history"

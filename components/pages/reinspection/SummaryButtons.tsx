@@ -1,9 +1,11 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
 import { listFilterOptions } from '@/domain/defectFilterOptions';
 import { findNextUnitId } from '@/domain/reinspectionFilter';
 import { listPendingDefects } from '@/domain/reinspectionSession';
@@ -27,11 +29,10 @@ export function SummaryButtons({ reinspection }: ReinspectionProps): ReactElemen
   );
 
   return (
-    <>
+    <View style={styles.buttons}>
       <Button
         label={t('reinspection.summary.finish')}
         variant={nextOption ? 'secondary' : 'primary'}
-        isExpanded={!nextOption}
         isDisabled={isInputDelayed}
         onPress={navigation.goBack}
       />
@@ -39,11 +40,14 @@ export function SummaryButtons({ reinspection }: ReinspectionProps): ReactElemen
         <Button
           icon="door"
           label={t('reinspection.summary.nextUnit', { name: nextOption.label })}
-          isExpanded
           isDisabled={isInputDelayed}
           onPress={() => applyFilter({ ...session.filter, unit: nextOption.value })}
         />
       )}
-    </>
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  buttons: { flex: 1, gap: SPACING.sm },
+});

@@ -47,6 +47,8 @@ const styles = StyleSheet.create({
   bar: {
     ...SHADOWS.floating,
     position: 'absolute',
+    // Above the sheets and their backdrops.
+    zIndex: 1,
     left: SIZES.touchTarget + SPACING.xs,
     right: SIZES.touchTarget + SPACING.xs,
     flexDirection: 'row',

@@ -1,6 +1,6 @@
 import { type ReactElement, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AccessibilityInfo, AppState } from 'react-native';
+import { AccessibilityInfo, AppState, type AppStateStatus } from 'react-native';
 
 import { getMarkerLabel } from '@/components/pages/defects/DefectMarker';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
@@ -26,9 +26,12 @@ export function UndoBarHost(): ReactElement | null {
   useEffect(() => {
     if (!result) return;
     // Timers stop in the background, so the result would stay unsent until the app returns.
-    const subscription = AppState.addEventListener('change', (status) => {
+    function sendIfInBackground(status: AppStateStatus): void {
       if (status === 'background') void dispatch(sendPausedResults());
-    });
+    }
+    // The app may have left the foreground while the result was being written.
+    sendIfInBackground(AppState.currentState);
+    const subscription = AppState.addEventListener('change', sendIfInBackground);
     return () => subscription.remove();
   }, [dispatch, result]);
 

@@ -4,54 +4,45 @@ import { type FormStatus, useDraftStorage } from '@/components/layout/useDraftSt
 import { useRestoredDraft } from '@/components/layout/useRestoredDraft';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { hasDraftContent } from '@/domain/reinspectionDraft';
+import { type ReinspectionSession, startReinspection } from '@/domain/reinspectionSession';
 import {
-  type ReinspectionSession,
-  selectDefect,
-  type SessionValues,
-  startSession,
-} from '@/domain/reinspectionSession';
+  createSnapshot,
+  resumeReinspection,
+  type SessionSnapshot,
+} from '@/domain/reinspectionSnapshot';
 import { useDefectDetails } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
-/** Omits the sequence, which can hold thousands of ids and is rebuilt after a kill. */
-interface StoredValues extends SessionValues {
-  currentId: string | undefined;
-}
-
 function createSession(
   { defectId, unitId, contractorId }: StackParams['Reinspection'],
-  storedValues: StoredValues | undefined,
+  snapshot: SessionSnapshot | undefined,
   defects: DefectDetails[],
 ): ReinspectionSession {
-  const { currentId, ...values } = storedValues ?? {
-    currentId: undefined,
+  const values = {
     filter: { unit: unitId ?? null, contractor: contractorId ?? null },
     inspectedIds: [],
-    draftsByDefectId: {},
+    draftsByDefectId: snapshot?.draftsByDefectId ?? {},
   };
-  const session = defectId
-    ? { ...values, defectIds: [defectId], currentIndex: 0 }
-    : startSession(values, defects);
-  return currentId ? selectDefect(session, currentId) : session;
+  if (defectId === undefined) {
+    return snapshot ? resumeReinspection(snapshot, defects) : startReinspection(values, defects);
+  }
+  // An undo can have put another defect before `defectId`.
+  const defectIds = [...new Set([snapshot?.currentId ?? defectId, defectId])];
+  return { ...values, defectIds, currentIndex: 0 };
 }
 
-/** The session as state. While it has unsaved input, it is stored and survives a kill. */
+/** The session as state that survives a kill. That of a single defect is stored only with input. */
 export function useStoredSession(
   params: StackParams['Reinspection'],
   status: FormStatus,
 ): [ReinspectionSession, Dispatch<SetStateAction<ReinspectionSession>>] {
   const defects = useDefectDetails(params.projectId);
-  const storedValues = useRestoredDraft()?.values as StoredValues | undefined;
-  const [session, setSession] = useState(() => createSession(params, storedValues, defects));
+  const snapshot = useRestoredDraft('reinspection.resumed')?.values as SessionSnapshot | undefined;
+  const [session, setSession] = useState(() => createSession(params, snapshot, defects));
 
-  const { filter, inspectedIds, draftsByDefectId } = session;
-  const currentId = session.defectIds[session.currentIndex];
-  const values = useMemo(
-    (): StoredValues => ({ filter, inspectedIds, draftsByDefectId, currentId }),
-    [filter, inspectedIds, draftsByDefectId, currentId],
-  );
-  const isDirty = Object.values(draftsByDefectId).some(hasDraftContent);
-  useDraftStorage({ ...status, values, isDirty });
+  const values = useMemo(() => createSnapshot(session), [session]);
+  const hasInput = Object.values(session.draftsByDefectId).some(hasDraftContent);
+  useDraftStorage({ ...status, values, isDirty: params.defectId === undefined || hasInput });
 
   return [session, setSession];
 }

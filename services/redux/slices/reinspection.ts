@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
-import type { ResultDraft } from '@/domain/reinspectionDraft';
+import type { DraftEdits } from '@/domain/reinspectionDraft';
 import type { Defect } from '@/types/records';
 
 import { endSession } from './session';
@@ -8,7 +8,7 @@ import { endSession } from './session';
 /** The re-inspection screen on which a result was given, and its input. */
 export interface ResultSource {
   routeKey: string;
-  draft: ResultDraft;
+  draft: DraftEdits;
 }
 
 export interface UndoableResult {
@@ -22,8 +22,8 @@ export interface UndoableResult {
 interface ReinspectionState {
   /** The results whose sending is paused, oldest first. */
   undoableResults: UndoableResult[];
-  /** Kept until the re-inspection screen has restored it. */
-  undoneDraft: { defectId: string; draft: ResultDraft } | null;
+  /** Kept until the re-inspection screen of `routeKey` has restored it. */
+  undoneDraft: { routeKey: string; defectId: string; draft: DraftEdits } | null;
 }
 
 const initialState: ReinspectionState = { undoableResults: [], undoneDraft: null };

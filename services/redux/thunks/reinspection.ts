@@ -1,30 +1,42 @@
 import type { DefectDetails } from '@/domain/defectDetails';
-import { removeFormDraft } from '@/domain/formDrafts';
+import { type FormDrafts, removeFormDraft, setFormDraft } from '@/domain/formDrafts';
 import { listPhotoFiles } from '@/domain/photos';
 import {
   buildReinspectionChanges,
   getResultFields,
   type ReinspectionResult,
 } from '@/domain/reinspection';
+import type { SessionSnapshot } from '@/domain/reinspectionSnapshot';
 import { createId } from '@/utils/ids';
 
 import {
   addUndoableResult,
   removeUndoableResult,
   type ResultSource,
-  setUndoneDraft,
   type UndoableResult,
 } from '../slices/reinspection';
 import type { AppThunk } from '../store';
 
+function replaceSnapshot(
+  drafts: FormDrafts,
+  routeKey: string,
+  snapshot?: SessionSnapshot,
+): FormDrafts {
+  const draft = drafts.formDrafts[routeKey];
+  return draft && snapshot
+    ? setFormDraft(drafts, routeKey, { ...draft, values: snapshot })
+    : removeFormDraft(drafts, routeKey);
+}
+
 /**
  * Stores `result` at once, and pauses its sending while it can be undone. An undo restores the draft
- * of `source`, whose stored copy the same write removes.
+ * of `source`. The same write replaces its stored session with `nextSnapshot`, or removes it.
  */
 export function saveReinspectionResult(
   details: DefectDetails,
   result: ReinspectionResult,
   source: ResultSource | null = null,
+  nextSnapshot?: SessionSnapshot,
 ): AppThunk {
   return async (dispatch, _getState, services) => {
     const actionId = createId();
@@ -33,7 +45,8 @@ export function saveReinspectionResult(
         id: actionId,
         changes: buildReinspectionChanges(details, result),
         files: listPhotoFiles(details.defect.projectId, result.photos),
-        buildValues: (values) => (source ? removeFormDraft(values, source.routeKey) : {}),
+        buildValues: (values) =>
+          source ? replaceSnapshot(values, source.routeKey, nextSnapshot) : {},
       },
       () => dispatch(removeUndoableResult(actionId)),
     );
@@ -43,16 +56,9 @@ export function saveReinspectionResult(
 }
 
 /** Resolves to false when the result may already have been sent. */
-export function undoReinspectionResult({
-  actionId,
-  defect,
-  source,
-}: UndoableResult): AppThunk<Promise<boolean>> {
-  return async (dispatch, _getState, services) => {
-    const isUndone = await services.getWorkspace().syncEngine.pausedActions.undoAction(actionId);
-    if (isUndone && source) dispatch(setUndoneDraft({ defectId: defect.id, draft: source.draft }));
-    return isUndone;
-  };
+export function undoReinspectionResult({ actionId }: UndoableResult): AppThunk<Promise<boolean>> {
+  return (_dispatch, _getState, services) =>
+    services.getWorkspace().syncEngine.pausedActions.undoAction(actionId);
 }
 
 export function sendPausedResults(): AppThunk {

@@ -33,6 +33,7 @@ class FixReport(FixReportRecord, table=True):
 
 class DefectEvent(DefectEventRecord, table=True):
     __tablename__ = "defect_event"
-    __table_args__ = (create_pull_index(),)
+    # The second index finds a contractor's new events for the digests.
+    __table_args__ = (create_pull_index(), Index(None, "contractor_id", "row_version"))
 
     defect: Defect = Relationship()

@@ -1,15 +1,10 @@
 from uuid import UUID
 
-from sqlalchemy import Index
-from sqlmodel import Field, Relationship, col
+from sqlmodel import Field, Relationship
 
 from aplomb.contractors.models import Contractor
-from aplomb.defects.models import DefectEvent
 from aplomb.mailing.models import QueuedMail
 from aplomb.projects.models import ProjectMember
-
-# Finds a contractor's new events without reading those of the project's members.
-Index(None, col(DefectEvent.contractor_id), col(DefectEvent.row_version))
 
 
 class Digest(QueuedMail, table=True):

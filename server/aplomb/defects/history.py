@@ -1,7 +1,9 @@
 from collections.abc import Sequence
+from uuid import UUID
 
 from pydantic.alias_generators import to_camel
 from pydantic_core import to_jsonable_python
+from sqlmodel import Session, select
 
 from aplomb.accounts.models import User
 from aplomb.clock import get_current_time
@@ -47,3 +49,16 @@ def record_defect_event(
     )
     transaction.save(event)
     return event
+
+
+def find_previous_contractor_id(session: Session, defect: Defect) -> UUID | None:
+    """Return a contractor that `defect` was taken from, other than its current one."""
+    query = select(DefectEvent).where(
+        DefectEvent.defect_id == defect.id, DefectEvent.kind == DefectEventKind.UPDATED
+    )
+    ignored_values = (None, str(defect.contractor_id))
+    for event in session.exec(query).all():
+        for change in event.changes:
+            if change.field == "contractorId" and change.old_value not in ignored_values:
+                return UUID(str(change.old_value))
+    return None

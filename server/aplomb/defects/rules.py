@@ -2,7 +2,11 @@ from uuid import UUID
 
 from aplomb.clock import get_current_time
 from aplomb.defects.dispute_replies import REPLY_FIELDS, apply_dispute_reply, check_dispute_reply
-from aplomb.defects.history import list_field_changes, record_defect_event
+from aplomb.defects.history import (
+    find_previous_contractor_id,
+    list_field_changes,
+    record_defect_event,
+)
 from aplomb.defects.models import Defect, FixReport
 from aplomb.defects.schemas import DefectEventKind, DefectFields, DefectStatus
 from aplomb.defects.status import (
@@ -93,7 +97,9 @@ class DefectRules(EntityRules[Defect]):
         """Infer `reviewed_contractor_id`, which a result queued by an earlier app version lacks."""
         if fix_report_id := values.get("reviewed_fix_report_id"):
             return self.transaction.get_parent(FixReport, fix_report_id).contractor_id
-        return get_new_contractor_id(row, values)
+        # After a reassignment the result could be for either firm, and must not reach the new one.
+        previous_id = find_previous_contractor_id(self.transaction.session, row)
+        return previous_id or get_new_contractor_id(row, values)
 
     def _move_losing_fields_to_history(self, row: Defect, values: FieldValues) -> FieldValues:
         """Record the fields that lose against the state of `row`, and return the others."""

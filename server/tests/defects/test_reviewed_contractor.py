@@ -106,3 +106,11 @@ def test_rejection_without_a_contractor_belongs_to_that_of_its_fix(session, proj
     )
 
     assert result["record"]["status"] == "open"
+
+
+def test_rejection_without_a_contractor_or_a_fix_loses_after_a_reassignment(project, defect):
+    reassign_defect(project, defect)
+
+    result = project.push_update("defect", defect["id"], status="noncompliant")
+
+    assert result["record"]["status"] == "open"

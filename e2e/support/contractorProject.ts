@@ -1,5 +1,7 @@
 import { randomUUID } from 'node:crypto';
 
+import { PDFDocument } from 'pdf-lib/cjs';
+
 import { ProjectWriter } from '@/dev/demo/projectWriter';
 import { signInThroughMailbox } from '@/dev/demo/signIn';
 import { buildCreation, buildUpdate } from '@/domain/changes';
@@ -7,7 +9,7 @@ import { ApiClient } from '@/services/api/apiClient';
 import type { EntityName, RecordOf, WritableEntity, WritableFields } from '@/types/records';
 
 import { API_URL } from './addresses';
-import { buildPhotoFile, buildPlanFile } from './generatedFiles';
+import { buildPhotoFile } from './generatedFiles';
 
 export type ContractorProject = Awaited<ReturnType<typeof createContractorProject>>;
 
@@ -31,8 +33,11 @@ export async function createContractorProject() {
   const floorId = createRecord('floor', { label: 'First floor' });
   const unitId = createRecord('unit', { kind: 'apartment', label: 'A-11', floorId });
   const roomId = createRecord('room', { name: 'Kitchen', unitId });
-  const pdfKey = writer.addFile('pdf', new Blob([(await buildPlanFile()).buffer]));
-  const pageSize = { pageWidth: 1684, pageHeight: 1191 };
+  const pageSize = { pageWidth: 420, pageHeight: 595 };
+  // A small blank sheet keeps the server's rendering out of each test's duration.
+  const pdf = await PDFDocument.create();
+  pdf.addPage([pageSize.pageWidth, pageSize.pageHeight]);
+  const pdfKey = writer.addFile('pdf', new Blob([Buffer.from(await pdf.save())]));
   const planId = createRecord('plan', { floorId, pdfKey, ...pageSize, importedAt: createdAt });
   const fields = { roomId, contractorId, planId, x: 0.7, y: 0.6, createdAt };
   const firstDefectId = createRecord('defect', { ...fields, title: 'Peeling paint' });

@@ -9,6 +9,7 @@ from aplomb.contractors.models import Contractor
 from aplomb.defects.models import DefectEvent
 from aplomb.defects.schemas import DefectEventKind
 from aplomb.notifications.models import Digest
+from aplomb.projects.models import Project
 from aplomb.projects.service import select_active_members
 from aplomb.projects.transaction import ProjectTransaction, open_project_transaction
 from aplomb.settings import JobSettings
@@ -17,25 +18,26 @@ DIGEST_EVENT_KINDS = (DefectEventKind.FIX_REPORTED, DefectEventKind.DISPUTED)
 
 
 def create_due_digests(session: Session, settings: JobSettings) -> None:
-    due_contractors = session.exec(select_due_contractors(settings)).all()
-    for project_id, contractor_id, last_row_version in due_contractors:
+    for project_id, last_row_version in session.exec(select_due_projects(settings)).all():
         with open_project_transaction(session, project_id) as transaction:
-            create_digests(transaction, contractor_id, last_row_version)
+            create_digests(transaction, last_row_version)
 
 
-def select_due_contractors(settings: JobSettings) -> Select[UUID, UUID, int]:
-    """Select the contractors whose new events have stopped or have waited the maximum delay."""
+def select_due_projects(settings: JobSettings) -> Select[UUID, int]:
+    """Select the projects whose new events have stopped or have waited the maximum delay."""
     now = get_current_time()
     quiet_cutoff = now - timedelta(seconds=settings.digest_quiet_seconds)
     delay_cutoff = now - timedelta(seconds=settings.digest_max_delay_seconds)
     return (
-        select(Contractor.project_id, Contractor.id, func.max(DefectEvent.row_version))
+        select(Project.id, func.max(DefectEvent.row_version))
+        # Through the contractors, so that the inspectors' far more numerous events are not read.
+        .join(Contractor, col(Contractor.project_id) == Project.id)
         .join(DefectEvent, col(DefectEvent.contractor_id) == Contractor.id)
         .where(
-            DefectEvent.row_version > Contractor.digest_row_version,
+            DefectEvent.row_version > Project.digest_row_version,
             col(DefectEvent.kind).in_(DIGEST_EVENT_KINDS),
         )
-        .group_by(col(Contractor.project_id), col(Contractor.id))
+        .group_by(col(Project.id))
         .having(
             or_(
                 func.max(DefectEvent.occurred_at) <= quiet_cutoff,
@@ -45,24 +47,20 @@ def select_due_contractors(settings: JobSettings) -> Select[UUID, UUID, int]:
     )
 
 
-def create_digests(
-    transaction: ProjectTransaction, contractor_id: UUID, last_row_version: int
-) -> None:
+def create_digests(transaction: ProjectTransaction, last_row_version: int) -> None:
     """Queue one digest per member, unless a concurrent run has passed `last_row_version`."""
-    session = transaction.session
-    contractor = session.get_one(Contractor, contractor_id)
-    if contractor.digest_row_version >= last_row_version:
+    session, project = transaction.session, transaction.project
+    if project.digest_row_version >= last_row_version:
         return
     now = get_current_time()
-    for member in session.exec(select_active_members(contractor.project_id)).all():
+    for member in session.exec(select_active_members(project.id)).all():
         digest = Digest(
-            project_id=contractor.project_id,
+            project_id=project.id,
             member_id=member.id,
-            contractor_id=contractor.id,
-            first_row_version=contractor.digest_row_version + 1,
+            first_row_version=project.digest_row_version + 1,
             last_row_version=last_row_version,
             created_at=now,
             next_attempt_at=now,
         )
         session.add(digest)
-    contractor.digest_row_version = last_row_version
+    project.digest_row_version = last_row_version

@@ -48,7 +48,7 @@ def send_digest(session: Session, context: JobContext, digest: Digest) -> None:
         return
     if events := list_digest_events(session, digest, user):
         project = session.get_one(Project, digest.project_id)
-        content = build_digest_content(user.language, project, digest.contractor, events)
+        content = build_digest_content(user.language, project, events)
         context.mailer.send_mail(render_defect_mail(content, user.email))
 
 
@@ -68,7 +68,7 @@ def list_digest_events(session: Session, digest: Digest, user: User) -> list[Def
         select(DefectEvent)
         .join(Defect)
         .where(
-            DefectEvent.contractor_id == digest.contractor_id,
+            DefectEvent.project_id == digest.project_id,
             col(DefectEvent.row_version).between(digest.first_row_version, digest.last_row_version),
             col(DefectEvent.kind).in_(DIGEST_EVENT_KINDS),
             DefectEvent.occurred_at >= subscribed_at,

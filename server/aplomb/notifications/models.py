@@ -2,20 +2,17 @@ from uuid import UUID
 
 from sqlmodel import Field, Relationship
 
-from aplomb.contractors.models import Contractor
 from aplomb.mailing.models import QueuedMail
 from aplomb.projects.models import ProjectMember
 
 
 class Digest(QueuedMail, table=True):
-    """One unsent mail to a member about a series of fixes and disputes by one contractor."""
+    """One unsent mail to a member about a series of fixes and disputes in one project."""
 
     project_id: UUID = Field(foreign_key="project.id")
     member_id: UUID = Field(foreign_key="project_member.id")
-    contractor_id: UUID = Field(foreign_key="contractor.id")
     # The inclusive range of the events' row versions.
     first_row_version: int
     last_row_version: int
 
     member: ProjectMember = Relationship()
-    contractor: Contractor = Relationship()

@@ -23,6 +23,8 @@ class Project(ProjectRecord, table=True):
     last_row_version: int = 0
     # The last_row_version of the latest backup that was restored.
     restored_row_version: int = 0
+    # The row_version of the last fix or dispute that a digest covers.
+    digest_row_version: int = 0
 
 
 class ProjectMember(ProjectMemberRecord, table=True):

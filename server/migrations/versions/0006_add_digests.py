@@ -12,12 +12,9 @@ def upgrade() -> None:
     op.add_column(
         "user", sa.Column("fix_notification_enabled_at", mysql.DATETIME(fsp=6), nullable=True)
     )
-    op.add_column("contractor", sa.Column("digest_row_version", sa.Integer(), nullable=False))
+    op.add_column("project", sa.Column("digest_row_version", sa.Integer(), nullable=False))
     # Otherwise the first run would mail every fix that was ever reported.
-    op.execute(
-        "UPDATE contractor JOIN project ON project.id = contractor.project_id "
-        "SET contractor.digest_row_version = project.last_row_version"
-    )
+    op.execute("UPDATE project SET digest_row_version = last_row_version")
     op.create_index(
         op.f("ix_defect_event_contractor_id_row_version"),
         "defect_event",
@@ -30,12 +27,8 @@ def upgrade() -> None:
         sa.Column("next_attempt_at", mysql.DATETIME(fsp=6), nullable=True),
         sa.Column("project_id", sa.Uuid(), nullable=False),
         sa.Column("member_id", sa.Uuid(), nullable=False),
-        sa.Column("contractor_id", sa.Uuid(), nullable=False),
         sa.Column("first_row_version", sa.Integer(), nullable=False),
         sa.Column("last_row_version", sa.Integer(), nullable=False),
-        sa.ForeignKeyConstraint(
-            ["contractor_id"], ["contractor.id"], name=op.f("fk_digest_contractor_id")
-        ),
         sa.ForeignKeyConstraint(
             ["member_id"], ["project_member.id"], name=op.f("fk_digest_member_id")
         ),

@@ -20,6 +20,7 @@ VALUES_BY_ENTITY = {
         "next_defect_no": 7,
         "last_row_version": 999,
         "restored_row_version": 999,
+        "digest_row_version": 999,
         "updated_at": DEVICE_TIME,
     },
     "project_member": {
@@ -34,7 +35,6 @@ VALUES_BY_ENTITY = {
         "link_active": False,
         "link_opened_at": DEVICE_TIME,
         "link_replaced_at": DEVICE_TIME,
-        "digest_row_version": 999,
     },
     "plan": {"revision": "Z", "is_current": False},
     "defect": {"number": 7, "is_disputed": True, "updated_at": DEVICE_TIME},

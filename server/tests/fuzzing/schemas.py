@@ -20,6 +20,8 @@ def load_route_schema():
     fix_form = document["components"]["schemas"]["FixForm"]
     fix_form["properties"]["photo"] = {"type": "string", "format": "binary"}
     fix_form["required"].append("photo")
+    # The lenient form omits what the route requires, so no dispute might have a note.
+    document["components"]["schemas"]["DefectForm"]["required"].append("note")
     return schemathesis.openapi.from_dict(document, config=CONFIG)
 
 

@@ -50,7 +50,7 @@ export default defineConfig({
       name: 'Preview',
       // Without --output-dir after it, Expo's parser takes `dev` as the value of --no-minify.
       command: `expo export --no-minify --output-dir dist --platform web dev && sirv dev/dist --quiet --host 127.0.0.1 --port ${PREVIEW_PORT}`,
-      env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
+      env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1', NODE_OPTIONS: '--max-semi-space-size=64' },
       url: PREVIEW_URL,
       timeout: 480_000,
     },

@@ -3,20 +3,12 @@ import { shallowEqual } from 'react-redux';
 
 import { isPending, listContractorEvents, listEventStates } from '@/domain/inboxEvents';
 import { buildInboxItems, buildInboxRows, mergeInboxItems } from '@/domain/inboxItems';
-import type { EntityName, ProjectTables } from '@/types/records';
 
 import { selectListedProjects } from './projectSelectors';
-import { selectProjectTables } from './selectors';
+import { createTableSelector } from './selectors';
 import type { RootState } from './store';
 
 type ProjectSelector<Result> = (state: RootState, projectId: string) => Result;
-
-// Each step depends on single tables, so a change of another table or project recomputes nothing.
-function createTableSelector<Entity extends EntityName>(
-  entity: Entity,
-): ProjectSelector<ProjectTables[Entity]> {
-  return (state, projectId) => selectProjectTables(state, projectId)[entity];
-}
 
 /** Selects one result for each listed project, in an array that changes only when one does. */
 function createAllProjectsSelector<Result>(

@@ -2,17 +2,10 @@ import { createSelector } from '@reduxjs/toolkit';
 
 import { collectReopenedDefectIds, indexReopeningTimes } from '@/domain/defectNoticeCoverage';
 import { buildNoticeSummaries, countMissingChanges } from '@/domain/defectNotices';
-import type { EntityName, ProjectTables } from '@/types/records';
 
-import { selectProjectTables } from './selectors';
+import { createTableSelector } from './selectors';
 import type { RootState } from './store';
 import { selectFailedEntries } from './syncSelectors';
-
-function createTableSelector<Entity extends EntityName>(
-  entity: Entity,
-): (state: RootState, projectId: string) => ProjectTables[Entity] {
-  return (state, projectId) => selectProjectTables(state, projectId)[entity];
-}
 
 const selectReopeningTimes = createSelector(
   [createTableSelector('defect_event')],

@@ -3,7 +3,7 @@ import { shallowEqual } from 'react-redux';
 
 import { type DefectDetails, listDefectDetails } from '@/domain/defectDetails';
 import { createEmptyTables } from '@/domain/projectTables';
-import type { Defect, ProjectTables } from '@/types/records';
+import type { Defect, EntityName, ProjectTables } from '@/types/records';
 
 import type { RootState } from './store';
 
@@ -11,6 +11,13 @@ const EMPTY_TABLES = createEmptyTables();
 
 export function selectProjectTables(state: RootState, projectId: string): ProjectTables {
   return state.records[projectId] ?? EMPTY_TABLES;
+}
+
+/** Selects one table, so that a change of another table or project recomputes nothing. */
+export function createTableSelector<Entity extends EntityName>(
+  entity: Entity,
+): (state: RootState, projectId: string) => ProjectTables[Entity] {
+  return (state, projectId) => selectProjectTables(state, projectId)[entity];
 }
 
 /** Newest first. */

@@ -65,6 +65,9 @@ export type StackParams = {
   PlanImport: ProjectParams & { floorId?: string };
   ReportEditor: ProjectParams & { reportId: string };
   Signing: ProjectParams & { reportId: string };
+  SignedReport: ProjectParams & { reportId: string };
+  ReportMail: ProjectParams & { reportId: string };
+  FinalFile: ProjectParams;
 };
 
 export type StackScreenProps<Name extends keyof StackParams> = NativeStackScreenProps<

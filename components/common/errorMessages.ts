@@ -30,7 +30,7 @@ export function getErrorMessageKey(error: unknown): ParseKeys {
   if (error instanceof ReadOnlyProjectError) return 'common.errors.readOnlyProject';
   if (error instanceof UnreadableImageError) return 'common.errors.unreadableImage';
   if (error instanceof RefusedChangesError) return 'contractorLinks.sending.changesRefused';
-  if (error instanceof ReportError) return `reports.errors.${error.reason}`;
+  if (error instanceof ReportError) return `signing.errors.${error.reason}`;
   if (error instanceof ApiError) {
     if (error.statusCode === 401) return 'common.errors.unauthorized';
     return (

@@ -4,6 +4,7 @@ import AlertOffIcon from '@fluentui/svg-icons/icons/alert_off_24_regular.svg';
 import ArchiveIcon from '@fluentui/svg-icons/icons/archive_24_regular.svg';
 import ArrowAutofitWidthIcon from '@fluentui/svg-icons/icons/arrow_autofit_width_24_regular.svg';
 import ArrowDownIcon from '@fluentui/svg-icons/icons/arrow_down_24_regular.svg';
+import DownloadIcon from '@fluentui/svg-icons/icons/arrow_download_24_regular.svg';
 import ArrowMoveIcon from '@fluentui/svg-icons/icons/arrow_move_24_regular.svg';
 import ArrowRepeatIcon from '@fluentui/svg-icons/icons/arrow_repeat_all_24_regular.svg';
 import ArrowReplyIcon from '@fluentui/svg-icons/icons/arrow_reply_24_regular.svg';
@@ -35,13 +36,17 @@ import CloudCheckIcon from '@fluentui/svg-icons/icons/cloud_checkmark_24_regular
 import CloudErrorIcon from '@fluentui/svg-icons/icons/cloud_error_24_regular.svg';
 import CloudOffIcon from '@fluentui/svg-icons/icons/cloud_off_24_regular.svg';
 import CloudSyncIcon from '@fluentui/svg-icons/icons/cloud_sync_24_regular.svg';
+import CommentIcon from '@fluentui/svg-icons/icons/comment_24_regular.svg';
 import CopyIcon from '@fluentui/svg-icons/icons/copy_24_regular.svg';
 import DeleteIcon from '@fluentui/svg-icons/icons/delete_24_regular.svg';
 import CloseIcon from '@fluentui/svg-icons/icons/dismiss_24_regular.svg';
 import CloseCircleIcon from '@fluentui/svg-icons/icons/dismiss_circle_24_regular.svg';
 import DocumentIcon from '@fluentui/svg-icons/icons/document_24_regular.svg';
+import DocumentAddIcon from '@fluentui/svg-icons/icons/document_add_24_regular.svg';
+import DocumentCheckIcon from '@fluentui/svg-icons/icons/document_checkmark_24_regular.svg';
 import ReportFilledIcon from '@fluentui/svg-icons/icons/document_edit_24_filled.svg';
 import ReportIcon from '@fluentui/svg-icons/icons/document_edit_24_regular.svg';
+import DocumentPdfIcon from '@fluentui/svg-icons/icons/document_pdf_24_regular.svg';
 import DocumentTableIcon from '@fluentui/svg-icons/icons/document_table_24_regular.svg';
 import DoorIcon from '@fluentui/svg-icons/icons/door_24_regular.svg';
 import EditIcon from '@fluentui/svg-icons/icons/edit_24_regular.svg';
@@ -53,7 +58,9 @@ import FilterIcon from '@fluentui/svg-icons/icons/filter_24_regular.svg';
 import FlagIcon from '@fluentui/svg-icons/icons/flag_24_regular.svg';
 import FlashlightIcon from '@fluentui/svg-icons/icons/flashlight_24_regular.svg';
 import FlashlightOffIcon from '@fluentui/svg-icons/icons/flashlight_off_24_regular.svg';
+import FolderZipIcon from '@fluentui/svg-icons/icons/folder_zip_24_regular.svg';
 import FullScreenIcon from '@fluentui/svg-icons/icons/full_screen_maximize_24_regular.svg';
+import GaugeIcon from '@fluentui/svg-icons/icons/gauge_24_regular.svg';
 import GridIcon from '@fluentui/svg-icons/icons/grid_24_regular.svg';
 import HistoryIcon from '@fluentui/svg-icons/icons/history_24_regular.svg';
 import ImageIcon from '@fluentui/svg-icons/icons/image_24_regular.svg';
@@ -73,6 +80,7 @@ import MapFilledIcon from '@fluentui/svg-icons/icons/map_24_filled.svg';
 import MapIcon from '@fluentui/svg-icons/icons/map_24_regular.svg';
 import MoreIcon from '@fluentui/svg-icons/icons/more_vertical_24_regular.svg';
 import MultiselectIcon from '@fluentui/svg-icons/icons/multiselect_ltr_24_regular.svg';
+import NoteIcon from '@fluentui/svg-icons/icons/note_24_regular.svg';
 import NumberSymbolIcon from '@fluentui/svg-icons/icons/number_symbol_24_regular.svg';
 import PenIcon from '@fluentui/svg-icons/icons/pen_24_regular.svg';
 import PentagonIcon from '@fluentui/svg-icons/icons/pentagon_32_regular.svg';
@@ -88,6 +96,7 @@ import SearchIcon from '@fluentui/svg-icons/icons/search_24_regular.svg';
 import SendIcon from '@fluentui/svg-icons/icons/send_24_regular.svg';
 import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
 import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
+import ShieldCheckIcon from '@fluentui/svg-icons/icons/shield_checkmark_24_regular.svg';
 import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
 import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
 import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
@@ -99,6 +108,7 @@ import TranslateIcon from '@fluentui/svg-icons/icons/translate_24_regular.svg';
 import WarningIcon from '@fluentui/svg-icons/icons/warning_24_regular.svg';
 import WrenchIcon from '@fluentui/svg-icons/icons/wrench_24_regular.svg';
 import ZoomInIcon from '@fluentui/svg-icons/icons/zoom_in_24_regular.svg';
+import ZoomOutIcon from '@fluentui/svg-icons/icons/zoom_out_24_regular.svg';
 
 export const ICONS = {
   add: AddIcon,
@@ -140,11 +150,16 @@ export const ICONS = {
   cloudOff: CloudOffIcon,
   cloudSync: CloudSyncIcon,
   cloudUpload: CloudUploadIcon,
+  comment: CommentIcon,
   copy: CopyIcon,
   delete: DeleteIcon,
   document: DocumentIcon,
+  documentAdd: DocumentAddIcon,
+  documentCheck: DocumentCheckIcon,
+  documentPdf: DocumentPdfIcon,
   documentTable: DocumentTableIcon,
   door: DoorIcon,
+  download: DownloadIcon,
   edit: EditIcon,
   eraser: EraserIcon,
   error: ErrorIcon,
@@ -154,7 +169,9 @@ export const ICONS = {
   flag: FlagIcon,
   flashlight: FlashlightIcon,
   flashlightOff: FlashlightOffIcon,
+  folderZip: FolderZipIcon,
   fullScreen: FullScreenIcon,
+  gauge: GaugeIcon,
   grid: GridIcon,
   history: HistoryIcon,
   image: ImageIcon,
@@ -175,6 +192,7 @@ export const ICONS = {
   mapFilled: MapFilledIcon,
   more: MoreIcon,
   multiselect: MultiselectIcon,
+  note: NoteIcon,
   numberSymbol: NumberSymbolIcon,
   pen: PenIcon,
   pentagon: PentagonIcon,
@@ -192,6 +210,7 @@ export const ICONS = {
   send: SendIcon,
   settings: SettingsIcon,
   share: ShareIcon,
+  shieldCheck: ShieldCheckIcon,
   signature: SignatureIcon,
   signOut: SignOutIcon,
   subtract: SubtractIcon,
@@ -202,4 +221,5 @@ export const ICONS = {
   warning: WarningIcon,
   wrench: WrenchIcon,
   zoomIn: ZoomInIcon,
+  zoomOut: ZoomOutIcon,
 };

@@ -44,7 +44,7 @@ export function PdfDocumentProvider({ children }: PropsWithChildren): ReactEleme
     // The hidden view may fail because its temporary file has been deleted.
     if (isOpen) {
       console.warn('PdfDocumentView failed', error);
-      showToast('error', i18n.t('reports.viewer.error'));
+      showToast('error', i18n.t('signedReport.viewer.error'));
     }
     setDocument(null);
     setIsOpen(false);

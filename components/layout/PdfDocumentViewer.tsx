@@ -46,10 +46,10 @@ export function PdfDocumentViewer({
   const header = (
     <Header title={title} subtitle={subtitle} backIcon="close" onBack={onClose}>
       {isShareable && (
-        <IconButton icon="print" label={t('reports.viewer.print')} onPress={printPdf} />
+        <IconButton icon="print" label={t('signedReport.viewer.print')} onPress={printPdf} />
       )}
       {isShareable && (
-        <IconButton icon="share" label={t('reports.viewer.share')} onPress={sharePdf} />
+        <IconButton icon="share" label={t('signedReport.viewer.share')} onPress={sharePdf} />
       )}
     </Header>
   );

@@ -1,5 +1,6 @@
 import account from './account.json';
 import buildingEditor from './buildingEditor.json';
+import clearancePdf from './clearancePdf.json';
 import common from './common.json';
 import contractorImport from './contractorImport.json';
 import contractorLinks from './contractorLinks.json';
@@ -9,6 +10,7 @@ import defectList from './defectList.json';
 import defects from './defects.json';
 import defectScreen from './defectScreen.json';
 import disputes from './disputes.json';
+import finalFile from './finalFile.json';
 import members from './members.json';
 import notifications from './notifications.json';
 import photos from './photos.json';
@@ -22,13 +24,18 @@ import planViewer from './planViewer.json';
 import projects from './projects.json';
 import reinspection from './reinspection.json';
 import reportPdf from './reportPdf.json';
+import reportPlans from './reportPlans.json';
 import reports from './reports.json';
+import signedPdf from './signedPdf.json';
+import signedReport from './signedReport.json';
+import signing from './signing.json';
 import sync from './sync.json';
 import units from './units.json';
 
 export const en = {
   account,
   buildingEditor,
+  clearancePdf,
   common,
   contractorImport,
   contractorLinks,
@@ -38,6 +45,7 @@ export const en = {
   defects,
   defectScreen,
   disputes,
+  finalFile,
   members,
   notifications,
   photos,
@@ -51,7 +59,11 @@ export const en = {
   projects,
   reinspection,
   reportPdf,
+  reportPlans,
   reports,
+  signedPdf,
+  signedReport,
+  signing,
   sync,
   units,
 };

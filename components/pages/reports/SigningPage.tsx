@@ -61,7 +61,7 @@ function SigningContent({ report, previewFile }: SigningContentProps): ReactElem
       pageNumber: pageIndex + 1,
       pageCount: getPreviewPageCount(report),
     }),
-    t('reports.signing.count', {
+    t('signing.count', {
       count: countSignatories(signatories, 'signed'),
       total: signatories.length,
     }),
@@ -69,14 +69,14 @@ function SigningContent({ report, previewFile }: SigningContentProps): ReactElem
 
   if (preview.status !== 'ready') {
     return (
-      <Screen header={<Header title={t('reportPdf.signatures')} subtitle={subtitle} />}>
+      <Screen header={<Header title={t('signedPdf.signatures')} subtitle={subtitle} />}>
         {preview.status === 'loading' ? (
           <LoadingState message={t('common.loading')} />
         ) : (
           <EmptyState
             illustration="report"
-            title={t('reports.signing.unavailable.title')}
-            message={t('reports.signing.unavailable.message')}
+            title={t('signing.unavailable.title')}
+            message={t('signing.unavailable.message')}
           />
         )}
       </Screen>
@@ -84,10 +84,10 @@ function SigningContent({ report, previewFile }: SigningContentProps): ReactElem
   }
 
   const header = (
-    <Header title={t('reportPdf.signatures')} subtitle={subtitle}>
+    <Header title={t('signedPdf.signatures')} subtitle={subtitle}>
       <IconButton
         icon="zoomIn"
-        label={t('reports.signing.zoom')}
+        label={t('signing.zoom')}
         onPress={() => openPdfDocument({ uri: preview.uri, title: t('reports.title') })}
       />
     </Header>

@@ -49,7 +49,7 @@ export function PreviewPage({
           {status === 'loading' ? (
             <ActivityIndicator aria-label={t('common.loading')} color={COLORS.primary} />
           ) : (
-            <Text color="error">{t('reports.viewer.error')}</Text>
+            <Text color="error">{t('signedReport.viewer.error')}</Text>
           )}
         </View>
       )}

@@ -12,10 +12,10 @@ import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/doma
 import type { Signatory } from '@/types/records';
 
 const STATUS_KEYS = {
-  pending: 'reports.signing.unsigned',
+  pending: 'signing.unsigned',
   signed: 'reports.statuses.signed',
-  absent: 'reportPdf.signatureStatuses.absent',
-  declined: 'reportPdf.signatureStatuses.declined',
+  absent: 'signedPdf.signatureStatuses.absent',
+  declined: 'signedPdf.signatureStatuses.declined',
 } as const;
 
 interface SignatureBoxProps {
@@ -38,9 +38,7 @@ export function SignatureBox({
   const { t } = useTranslation();
   const { name, signatureStatus, signatureSvg } = signatory;
   const isAwaitingSignature = signatureStatus === 'pending' && !isDisabled;
-  const statusText = t(
-    isAwaitingSignature ? 'reports.signing.tapToSign' : STATUS_KEYS[signatureStatus],
-  );
+  const statusText = t(isAwaitingSignature ? 'signing.tapToSign' : STATUS_KEYS[signatureStatus]);
   const size = { width: box.width * scale, height: box.height * scale };
 
   return (

@@ -45,7 +45,7 @@ export function SignatureForm({ signatory, onSaved }: SignatureFormProps): React
   });
   const confirmButton = (
     <Button
-      label={t('reports.signing.confirm')}
+      label={t('signing.confirm')}
       isDisabled={!unsignedStatus && !isSignature(strokes)}
       isLoading={isSaving}
       isExpanded
@@ -56,9 +56,9 @@ export function SignatureForm({ signatory, onSaved }: SignatureFormProps): React
   if (unsignedStatus) {
     return (
       <>
-        <Text variant="heading">{t(`reportPdf.signatureStatuses.${unsignedStatus}`)}</Text>
+        <Text variant="heading">{t(`signedPdf.signatureStatuses.${unsignedStatus}`)}</Text>
         <Text variant="bodyLarge" color="secondaryText">
-          {t('reports.signing.unsignedMessage', { name: signatory.name })}
+          {t('signing.unsignedMessage', { name: signatory.name })}
         </Text>
         <ButtonRow>
           <Button
@@ -75,18 +75,14 @@ export function SignatureForm({ signatory, onSaved }: SignatureFormProps): React
     <>
       <SignaturePad strokes={strokes} setStrokes={setStrokes} />
       <ButtonRow>
-        <Button
-          label={t('reports.signing.clear')}
-          variant="secondary"
-          onPress={() => setStrokes([])}
-        />
+        <Button label={t('signing.clear')} variant="secondary" onPress={() => setStrokes([])} />
         {confirmButton}
       </ButtonRow>
       <ButtonRow>
         {UNSIGNED_STATUSES.map((status) => (
           <LinkButton
             key={status}
-            label={t(`reportPdf.signatureStatuses.${status}`)}
+            label={t(`signedPdf.signatureStatuses.${status}`)}
             onPress={() => setUnsignedStatus(status)}
           />
         ))}

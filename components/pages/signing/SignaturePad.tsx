@@ -28,10 +28,10 @@ export function SignaturePad({ strokes, setStrokes }: SignaturePadProps): ReactE
 
   return (
     <GestureDetector gesture={gesture}>
-      <View accessible role="img" aria-label={t('reports.signing.pad')} style={styles.pad}>
+      <View accessible role="img" aria-label={t('signing.pad')} style={styles.pad}>
         <View style={styles.baseline}>
           <Text variant="caption" color="secondaryText">
-            {t('reports.signing.padHint')}
+            {t('signing.padHint')}
           </Text>
         </View>
         <Svg width="100%" height="100%" style={StyleSheet.absoluteFill}>

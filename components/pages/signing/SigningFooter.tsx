@@ -38,18 +38,18 @@ export function SigningFooter({
 
   const [runFinalisation, isFinalising] = useAsyncAction(async () => {
     await dispatch(finaliseReport(report, setStep));
-    showToast('success', t('reports.finalise.done'));
+    showToast('success', t('signing.finalise.done'));
     if (!navigation.isFocused()) return;
     navigation.goBack();
     await openSignedPdf();
   });
 
   function getStatusText(): string {
-    if (isFinalising) return t(`reports.finalise.steps.${step}`);
-    if (pendingCount > 0) return t('reports.finalise.awaitsSignatories', { count: pendingCount });
-    if (!isComplete) return t('reports.finalise.awaitsSignature');
-    if (connectionStatus === 'offline') return t('reports.finalise.awaitsConnection');
-    return t('reports.finalise.ready');
+    if (isFinalising) return t(`signing.finalise.steps.${step}`);
+    if (pendingCount > 0) return t('signing.finalise.awaitsSignatories', { count: pendingCount });
+    if (!isComplete) return t('signing.finalise.awaitsSignature');
+    if (connectionStatus === 'offline') return t('signing.finalise.awaitsConnection');
+    return t('signing.finalise.ready');
   }
 
   return (
@@ -60,14 +60,14 @@ export function SigningFooter({
       <ButtonRow>
         {!isComplete && (
           <Button
-            label={t('reports.signing.jump')}
+            label={t('signing.jump')}
             variant="secondary"
             isExpanded
             onPress={onJumpToBoxes}
           />
         )}
         <Button
-          label={t('reports.finalise.action')}
+          label={t('signing.finalise.action')}
           isDisabled={!isComplete}
           isLoading={isFinalising}
           isExpanded={isComplete}

@@ -14,14 +14,14 @@ export async function writeAnnex(
   const { layout, tables, report, t } = context;
   const { language } = report;
   layout.writeParagraphs([
-    ['title', t('reportPdf.annex.title')],
-    ['body', t('reportPdf.annex.introduction', { date: formatDate(new Date().toISOString()) })],
+    ['title', t('signedPdf.annex.title')],
+    ['body', t('signedPdf.annex.introduction', { date: formatDate(new Date().toISOString()) })],
   ]);
 
-  if (renumberedDefects.length > 0) layout.writeHeading(t('reportPdf.annex.renumberedTitle'));
+  if (renumberedDefects.length > 0) layout.writeHeading(t('signedPdf.annex.renumberedTitle'));
   for (const { defect, unit, room, printedNumber } of renumberedDefects) {
     layout.writeRow(
-      t('reportPdf.annex.renumbered', { printedNumber, number: defect.number }),
+      t('signedPdf.annex.renumbered', { printedNumber, number: defect.number }),
       joinParts([getDefectTitle(defect, language), getLocationLabel(unit, room, language)]),
     );
   }
@@ -29,10 +29,10 @@ export async function writeAnnex(
   for (const [unit, unitDefects] of groupByUnit(missingDefects)) {
     const unitTitle = getUnitTitle(tables, unit, language);
     layout.writeHeading(
-      joinParts([t('reportPdf.annex.missingTitle'), unitTitle]),
+      joinParts([t('signedPdf.annex.missingTitle'), unitTitle]),
       USUAL_DEFECT_HEIGHT,
     );
     for (const details of unitDefects) await writeDefect(context, details);
   }
-  layout.drawFooters((numbers) => t('reportPdf.annex.pageNumber', numbers));
+  layout.drawFooters((numbers) => t('signedPdf.annex.pageNumber', numbers));
 }

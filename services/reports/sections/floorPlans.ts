@@ -36,7 +36,7 @@ function listLegendRows(
       .sort((left, right) => left.number - right.number)
       .map(formatDefectNumber)
       .join(', ');
-    return [label, t('reportPdf.numbers', { numbers })];
+    return [label, t('reportPlans.numbers', { numbers })];
   }
 
   const rows = [...groupByUnit(openDefects)].map(([unit, unitDefects]) =>
@@ -45,11 +45,11 @@ function listLegendRows(
   for (const status of CLOSED_STATUSES) {
     const closedDefects = planDefects.filter(({ defect }) => getDisplayedStatus(defect) === status);
     if (closedDefects.length > 0) {
-      rows.push(buildRow(t(`reportPdf.closedDefects.${status}`), closedDefects));
+      rows.push(buildRow(t(`reportPlans.closedDefects.${status}`), closedDefects));
     }
   }
   if (offPageDetails.length > 0) {
-    rows.push(buildRow(t('reportPdf.offPageDefects'), offPageDetails));
+    rows.push(buildRow(t('reportPlans.offPageDefects'), offPageDetails));
   }
   return rows;
 }
@@ -68,13 +68,13 @@ export async function writeFloorPlans(
     const legendRows = listLegendRows(context, markedPlan, defects);
     const freeHeight = PLAN_AND_LEGEND_HEIGHT - legendRows.length * LEGEND_ROW_HEIGHT;
     layout.addPage();
-    layout.writeHeading(joinParts([floorLabel, t('reportPdf.floorPlan')]));
+    layout.writeHeading(joinParts([floorLabel, t('reportPlans.floorPlan')]));
     await writePlanFigure(context, {
       ...markedPlan,
       region: { x: 0, y: 0, width, height },
       scale: Math.min(CONTENT_WIDTH / width, Math.max(freeHeight, MIN_PLAN_HEIGHT) / height),
       markerRadius: OVERVIEW_MARKER_RADIUS,
-      captionKey: 'reportPdf.planCaption',
+      captionKey: 'reportPlans.planCaption',
     });
     layout.cursorY += LEGEND_GAP;
     for (const [label, numbers] of legendRows) layout.writeRow(label, numbers);

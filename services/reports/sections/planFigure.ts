@@ -15,7 +15,7 @@ interface PlanFigure extends MarkedPlan {
   /** Points of the report per point of the plan. */
   scale: number;
   markerRadius?: number;
-  captionKey: 'reportPdf.planCaption' | 'reportPdf.extractCaption';
+  captionKey: 'reportPlans.planCaption' | 'reportPlans.extractCaption';
 }
 
 /** Draws a region of a plan as vectors, with its markers and a caption. */
@@ -27,7 +27,7 @@ export async function writePlanFigure(
   const floorLabel = getFloorLabel(floor, report.language);
   const formRef = await files.embedPlan(plan.pdfKey);
   if (!formRef) {
-    const notice = t('reportPdf.unavailable.plan', { floor: floorLabel, revision });
+    const notice = t('reportPlans.unavailable', { floor: floorLabel, revision });
     layout.writeParagraphs([['warning', notice]]);
     return;
   }

@@ -52,7 +52,7 @@ function writeBoxRow(
 /** Writes an empty box per signatory. Returns the boxes, in points from their page's top left. */
 export function writeSignatureBoxes(context: ReportContext): Report['signatureBoxes'] {
   const { layout, tables, report, t } = context;
-  layout.writeHeading(t('reportPdf.signatures'), USUAL_LABEL_HEIGHT + RESERVED_HEIGHT);
+  layout.writeHeading(t('signedPdf.signatures'), USUAL_LABEL_HEIGHT + RESERVED_HEIGHT);
   const rows = splitIntoChunks(listSignatories(tables, report.id), COLUMN_COUNT);
   return rows.flatMap((signatories) => writeBoxRow(context, signatories));
 }
@@ -68,14 +68,14 @@ export function fillSignatureBox(
   const style = TEXT_STYLES.secondary;
   if (signatureStatus === 'absent' || signatureStatus === 'declined') {
     const position = { x: box.x + box.width / 2, y: box.y + (box.height - style.lineHeight) / 2 };
-    canvas.drawText(t(`reportPdf.signatureStatuses.${signatureStatus}`), style, position, 0.5);
+    canvas.drawText(t(`signedPdf.signatureStatuses.${signatureStatus}`), style, position, 0.5);
   }
   if (signatureSvg) {
     const scale = box.width / SIGNATURE_SIZE.width;
     canvas.strokeSvgPath(getSignaturePath(signatureSvg), box, scale, SIGNATURE_STROKE_WIDTH);
   }
   if (signedAt) {
-    const text = t('reportPdf.signedOn', {
+    const text = t('signedPdf.signedOn', {
       date: formatDate(signedAt),
       time: formatTime(signedAt),
     });

@@ -19,7 +19,7 @@ async function writeExtracts(context: ReportContext, unitDefects: DefectDetails[
       ...markedPlan,
       region,
       scale: CONTENT_WIDTH / region.width,
-      captionKey: 'reportPdf.extractCaption',
+      captionKey: 'reportPlans.extractCaption',
     });
   }
 }

@@ -15,7 +15,7 @@ export function isWholeBuilding({ scopeFloorId, scopeUnitId }: ReportScope): boo
   return scopeFloorId === null && scopeUnitId === null;
 }
 
-function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportScope): boolean {
+export function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportScope): boolean {
   return (
     (scope.scopeContractorId === null || scope.scopeContractorId === defect.contractorId) &&
     (scope.scopeFloorId === null || scope.scopeFloorId === floor?.id) &&
@@ -28,6 +28,15 @@ export function listOpenDefectsInScope(tables: ProjectTables, scope: ReportScope
   return listDefectDetails(tables).filter(
     (details) => isOpen(details.defect) && isInScope(details, scope),
   );
+}
+
+/** A handover report lists the open defects in its scope, and a clearance report all of them. */
+export function listReportDefects(
+  tables: ProjectTables,
+  report: ReportScope & Pick<Report, 'kind'>,
+): DefectDetails[] {
+  if (report.kind === 'handover') return listOpenDefectsInScope(tables, report);
+  return listDefectDetails(tables).filter((details) => isInScope(details, report));
 }
 
 /** Leaves out provisional numbers, which the annex corrects only for open defects. */

@@ -1,12 +1,11 @@
 import { Asset } from 'expo-asset';
 
-import { FONT_ASSETS } from '@/constants/fontAssets';
-import { FONTS, type FontWeight } from '@/constants/theme';
-import type { Device } from '@/services/adapters/device';
+import { PDF_FONT_ASSETS } from '@/constants/fontAssets';
+import type { Device, FontName } from '@/services/adapters/device';
 import { encodeHex } from '@/utils/bytes';
 
-async function fetchFont(weight: FontWeight): Promise<Uint8Array> {
-  const response = await fetch(Asset.fromModule(FONT_ASSETS[FONTS[weight]]).uri);
+async function fetchFont(name: FontName): Promise<Uint8Array> {
+  const response = await fetch(Asset.fromModule(PDF_FONT_ASSETS[name]).uri);
   return new Uint8Array(await response.arrayBuffer());
 }
 
@@ -15,6 +14,7 @@ const fontPromises = {
   regular: fetchFont('regular'),
   medium: fetchFont('medium'),
   bold: fetchFont('bold'),
+  emoji: fetchFont('emoji'),
 };
 
 export const device: Device = {
@@ -22,7 +22,7 @@ export const device: Device = {
   playHaptic: () => undefined,
   openSystemSettings: async () => undefined,
   hideSplashScreen: () => undefined,
-  readFont: (weight) => fontPromises[weight],
+  readFont: (name) => fontPromises[name],
   computeSha256: async (bytes) =>
     encodeHex(await crypto.subtle.digest('SHA-256', new Uint8Array(bytes))),
 };

@@ -1,10 +1,8 @@
 import { createHash } from 'node:crypto';
-import { readFileSync } from 'node:fs';
 
 import { useEffect, useEffectEvent, useImperativeHandle } from 'react';
 import { View } from 'react-native';
 
-import { FONTS } from '@/constants/theme';
 import type { Adapters } from '@/services/adapters';
 import type { ViewfinderProps } from '@/services/adapters/camera';
 import type { PdfPageViewProps } from '@/services/adapters/pdfViews';
@@ -15,6 +13,7 @@ import {
   createMemoryNotificationPresenter,
 } from './memoryNotifications';
 import { createMemoryFileSystem, createMemoryStores, createMemoryTokenStore } from './memoryStores';
+import { readFontFile } from './readFontFile';
 
 function createMemoryCamera() {
   const takePhoto = jest.fn(async (): Promise<string | null> => 'camera://photo');
@@ -45,12 +44,7 @@ export function createMemoryAdapters() {
       playHaptic: jest.fn(),
       openSystemSettings: jest.fn(async () => undefined),
       hideSplashScreen: jest.fn(),
-      async readFont(weight) {
-        const directory = FONTS[weight].replace('Roboto_', '');
-        return new Uint8Array(
-          readFileSync(`node_modules/@expo-google-fonts/roboto/${directory}/${FONTS[weight]}.ttf`),
-        );
-      },
+      readFont: readFontFile,
       computeSha256: async (bytes) => createHash('sha256').update(bytes).digest('hex'),
     },
     fileSystem: createMemoryFileSystem(),
@@ -82,7 +76,7 @@ export function createMemoryAdapters() {
     },
     sharing: {
       shareText: jest.fn(async () => undefined),
-      sharePdf: jest.fn(async () => undefined),
+      shareFile: jest.fn(async (_uri: string, _format: string) => undefined),
       shareHtmlAsPdf: jest.fn(async (_html: string, _fileName: string) => undefined),
       printPdf: jest.fn(async () => undefined),
     },

@@ -6,8 +6,7 @@ import { getLocales } from 'expo-localization';
 import * as SplashScreen from 'expo-splash-screen';
 import { Linking } from 'react-native';
 
-import { FONT_ASSETS } from '@/constants/fontAssets';
-import { FONTS } from '@/constants/theme';
+import { PDF_FONT_ASSETS } from '@/constants/fontAssets';
 import { encodeHex } from '@/utils/bytes';
 
 import type { Device } from '../device';
@@ -24,8 +23,8 @@ export const device: Device = {
 
   hideSplashScreen: () => SplashScreen.hide(),
 
-  async readFont(weight) {
-    const asset = await Asset.fromModule(FONT_ASSETS[FONTS[weight]]).downloadAsync();
+  async readFont(name) {
+    const asset = await Asset.fromModule(PDF_FONT_ASSETS[name]).downloadAsync();
     return new File(asset.localUri ?? asset.uri).bytes();
   },
 

@@ -73,7 +73,10 @@ export function buildReinspectionChanges(
   result: ReinspectionResult,
 ): RecordChange[] {
   const fields = getResultFields(details, result);
-  const defectChange = buildChange('defect', details.defect, 'upsert', fields);
+  const defectChange = {
+    ...buildChange('defect', details.defect, 'upsert', fields),
+    reinspectedAt: new Date().toISOString(),
+  };
   const { reviewedContractorId } = fields;
   const photos = result.photos.map((photo) => ({ ...photo, reviewedContractorId }));
   return [defectChange, ...buildPhotoCreations(defectChange, 'reinspect', photos)];

@@ -4,7 +4,7 @@ import { getPageSize } from '@/domain/plans';
 import type { Annotation, Plan } from '@/types/records';
 
 import { getPagePosition } from './plans/planSheet';
-import type { ProjectWriter } from './projectWriter';
+import type { ProjectBuilder } from './projectBuilder';
 
 /** `points` are in metres, in the northern apartment. */
 const ANNOTATIONS: Pick<Annotation, 'kind' | 'points'>[] = [
@@ -26,13 +26,13 @@ const ANNOTATIONS: Pick<Annotation, 'kind' | 'points'>[] = [
   },
 ];
 
-export function addAnnotations(writer: ProjectWriter, plan: Plan): void {
+export function addAnnotations(builder: ProjectBuilder, plan: Plan): void {
   for (const annotation of ANNOTATIONS) {
     const points = annotation.points
       .map(([x, y]) => getPagePosition({ x, y }))
       .map(({ x, y }): [number, number] => [x, y]);
     const fields = { ...annotation, planId: plan.id, points };
     const value = measureAnnotation(fields, getPageSize(plan), plan.scaleMetresPerUnit);
-    writer.addChange(buildCreation('annotation', writer.projectId, { ...fields, value }));
+    builder.addChange(buildCreation('annotation', builder.projectId, { ...fields, value }));
   }
 }

@@ -1,3 +1,5 @@
+import { subDays } from 'date-fns/subDays';
+
 import { buildApartmentLayout } from './plans/apartmentLayout';
 import { BASEMENT, GROUND_FLOOR_STAIRWELL, UPPER_FLOOR_STAIRWELL } from './plans/commonAreaLayouts';
 import { mirrorLayout, type UnitLayout } from './plans/layout';
@@ -12,6 +14,8 @@ export interface DemoFloor {
 }
 
 export const DEMO_LANGUAGE = 'fr';
+
+export const INSPECTION_TIME = subDays(new Date(), 16);
 
 export const DEMO_PROJECT = {
   name: 'Résidence Les Tilleuls',

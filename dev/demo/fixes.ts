@@ -11,7 +11,9 @@ import { drawDefectPicture } from './pictures/defectPicture';
 import { PICTURE_SIZE } from './pictures/svg';
 import type { ProjectWriter } from './projectWriter';
 
-const REINSPECTION_RESULTS: Partial<Record<DisplayedStatus, Omit<ReinspectionResult, 'photos'>>> = {
+export const REINSPECTION_RESULTS: Partial<
+  Record<DisplayedStatus, Omit<ReinspectionResult, 'photos'>>
+> = {
   compliant: { status: 'compliant', note: '' },
   noncompliant: { status: 'noncompliant', note: 'La reprise reste visible en lumière rasante.' },
   accepted_as_is: {

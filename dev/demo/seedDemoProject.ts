@@ -1,17 +1,17 @@
-import { buildCreation, buildDeletion, buildUpdate } from '@/domain/changes';
+import { buildDeletion, buildUpdate } from '@/domain/changes';
 import { ApiClient } from '@/services/api/apiClient';
 
-import { addBuilding } from './addBuilding';
-import { addDefects } from './addDefects';
+import { addDefect } from './addDefect';
+import { addProject } from './addProject';
 import { DEMO_PROJECT } from './building';
-import { DEMO_CONTRACTORS } from './contractors';
+import { DEMO_DEFECTS } from './defects';
 import { addDisputeReplies, reportDisputes } from './disputes';
 import { addReinspectionResults, reportFixes } from './fixes';
 import { revokeLink, sendNotices } from './links';
-import { drawBuildingPicture } from './pictures/buildingPicture';
-import { LOGO_SIZE, LOGO_SVG } from './pictures/logo';
-import { PICTURE_SIZE } from './pictures/svg';
-import { ProjectWriter, pullRecords, type RasterizeSvg } from './projectWriter';
+import type { RasterizeSvg } from './projectBuilder';
+import { ProjectWriter, pullRecords } from './projectWriter';
+import { addHandoverDraft, addSignedHandover } from './reports';
+import type { ReportDevice } from './signDraft';
 
 // Set until the last change, so an interrupted run is recognisable. No mail shows this field.
 const INCOMPLETE_CLIENT_NAME = '(démo incomplète)';
@@ -20,30 +20,19 @@ interface SeedOptions {
   apiUrl: string;
   token: string;
   rasterizeSvg: RasterizeSvg;
+  device: ReportDevice;
 }
 
-async function createDemoProject(writer: ProjectWriter, apiUrl: string): Promise<void> {
+async function createDemoProject(
+  writer: ProjectWriter,
+  { apiUrl, device }: SeedOptions,
+): Promise<void> {
   const { projectId } = writer;
-  writer.addChange(
-    buildCreation('project', projectId, {
-      ...DEMO_PROJECT,
-      clientName: INCOMPLETE_CLIENT_NAME,
-      reportLanguages: ['fr', 'de', 'it'],
-      photoKey: writer.addFile(
-        'jpg',
-        await writer.rasterizeSvg(drawBuildingPicture(), PICTURE_SIZE),
-      ),
-      logoKey: writer.addFile('jpg', await writer.rasterizeSvg(LOGO_SVG, LOGO_SIZE)),
-      createdAt: new Date().toISOString(),
-    }),
-  );
-  for (const contractor of Object.values(DEMO_CONTRACTORS)) {
-    writer.addChange(buildCreation('contractor', projectId, contractor));
-  }
-  await addBuilding(writer);
-  await addDefects(writer);
+  await addProject(writer, INCOMPLETE_CLIENT_NAME);
+  DEMO_DEFECTS.forEach((defect, index) => addDefect(writer, defect, index));
   await writer.flush();
 
+  await addSignedHandover(writer, device);
   await sendNotices(writer);
   // The bell lists the newest first, so the events that await the inspector come last.
   await reportFixes(writer, apiUrl, ['compliant', 'noncompliant']);
@@ -54,6 +43,7 @@ async function createDemoProject(writer: ProjectWriter, apiUrl: string): Promise
 
   addReinspectionResults(writer);
   addDisputeReplies(writer);
+  addHandoverDraft(writer);
   writer.addChange(
     buildUpdate('project', writer.getRecord('project', projectId), {
       clientName: DEMO_PROJECT.clientName,
@@ -63,7 +53,8 @@ async function createDemoProject(writer: ProjectWriter, apiUrl: string): Promise
 }
 
 /** Creates the demo project in the account of `token`, unless the account already has it. */
-export async function seedDemoProject({ apiUrl, token, rasterizeSvg }: SeedOptions): Promise<void> {
+export async function seedDemoProject(options: SeedOptions): Promise<void> {
+  const { apiUrl, token, rasterizeSvg } = options;
   const api = new ApiClient({ apiUrl, getToken: () => token });
   const projects = (await pullRecords(api)).flatMap(({ entity, record }) =>
     entity === 'project' ? record : [],
@@ -72,5 +63,5 @@ export async function seedDemoProject({ apiUrl, token, rasterizeSvg }: SeedOptio
   if (project && project.clientName !== INCOMPLETE_CLIENT_NAME) return;
 
   if (project) await api.pushChanges([buildDeletion('project', project)]);
-  await createDemoProject(new ProjectWriter(api, rasterizeSvg), apiUrl);
+  await createDemoProject(new ProjectWriter(api, rasterizeSvg), options);
 }

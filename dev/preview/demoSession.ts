@@ -6,6 +6,7 @@ import { DeviceStorage } from '@/services/storage/deviceStorage';
 import type { Schemas } from '@/types/api';
 
 import { rasterizeSvg } from './rasterizeSvg';
+import { device } from '../adapters/device';
 import { tokenStore } from '../adapters/tokenStore';
 import { seedDemoProject } from '../demo/seedDemoProject';
 import { signInThroughMailbox } from '../demo/signIn';
@@ -32,7 +33,7 @@ export async function prepareDemoSession(apiUrl: string, email: string): Promise
     // An address gets 10 sign-in codes per hour, so a valid session is reused.
     const { token, user } =
       (await findValidSession(apiUrl, email)) ?? (await signInThroughMailbox(apiUrl, email));
-    await seedDemoProject({ apiUrl, token, rasterizeSvg });
+    await seedDemoProject({ apiUrl, token, rasterizeSvg, device });
 
     // The token goes last, so that it is never stored beside another account's user.
     await tokenStore.deleteToken();

@@ -13,12 +13,13 @@ import { describeRefusal, describeRowIssue } from '@/services/contractors/import
 import type { RowIssue } from '@/services/contractors/rowMerging';
 import type { SpreadsheetFile } from '@/services/contractors/spreadsheetReader';
 
+import { resolveCallerPath } from './callerPath';
+
 const USAGE = 'Usage: npm run -s import-contractors -- FILE';
 const t = i18n.getFixedT('en');
 
 async function openFile(argument: string): Promise<SpreadsheetFile> {
-  // npm runs scripts in the package's root, and passes the caller's directory as INIT_CWD.
-  const inputPath = path.resolve(process.env.INIT_CWD ?? '.', argument);
+  const inputPath = resolveCallerPath(argument);
   const stats = await stat(inputPath).catch(() => null);
   if (!stats?.isFile()) throw new Error(`No file at input path "${inputPath}"`);
   return {

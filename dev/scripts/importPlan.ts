@@ -10,12 +10,9 @@ import { PageRefusalError, PdfRefusalError } from '@/services/plans/errors';
 import { importPage } from '@/services/plans/planImport';
 import { openSourceDocument, readSourceFile } from '@/services/plans/sourceDocument';
 
-const USAGE = 'Usage: npm run -s import-plan -- INPUT.pdf OUTPUT_DIRECTORY';
+import { resolveCallerPath } from './callerPath';
 
-/** npm runs scripts in the package's root, and passes the caller's directory as INIT_CWD. */
-function resolveArgument(argument: string): string {
-  return path.resolve(process.env.INIT_CWD ?? '.', argument);
-}
+const USAGE = 'Usage: npm run -s import-plan -- INPUT.pdf OUTPUT_DIRECTORY';
 
 async function convertPages(inputPath: string): Promise<Uint8Array[]> {
   const stats = await stat(inputPath).catch(() => null);
@@ -35,7 +32,7 @@ async function convertPages(inputPath: string): Promise<Uint8Array[]> {
 }
 
 async function importPlan(): Promise<void> {
-  const [inputPath, outputDirectory, extraArgument] = process.argv.slice(2).map(resolveArgument);
+  const [inputPath, outputDirectory, extraArgument] = process.argv.slice(2).map(resolveCallerPath);
   if (!inputPath || !outputDirectory || extraArgument) throw new Error(USAGE);
 
   // All pages are converted first, so that a refusal leaves no output.

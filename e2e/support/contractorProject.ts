@@ -48,7 +48,7 @@ export async function createContractorProject() {
     status: 'noncompliant',
     reinspectionNote: 'Still visible',
   });
-  const photo = await writer.addPhoto('', createdAt);
+  const photo = writer.addPhoto('', createdAt);
   createRecord('photo', { ...photo, defectId: firstDefectId, role: 'initial' });
   await writer.flush();
 

@@ -1,5 +1,4 @@
 import { addDays } from 'date-fns/addDays';
-import { subDays } from 'date-fns/subDays';
 
 import { listFloors, listRooms, listUnits } from '@/domain/building';
 import { buildDefectCreation, type DefectDraft } from '@/domain/defectCreation';
@@ -7,14 +6,12 @@ import { findCurrentPlan } from '@/domain/plans';
 import type { Floor, Plan, ProjectTables, Room } from '@/types/records';
 import { formatIsoDate } from '@/utils/dates';
 
-import { DEMO_LANGUAGE } from './building';
+import { DEMO_LANGUAGE, INSPECTION_TIME } from './building';
 import { getContractorId } from './contractors';
-import { DEMO_DEFECTS, type DemoDefect } from './defects';
+import type { DemoDefect } from './defects';
 import { drawDefectPicture } from './pictures/defectPicture';
 import { getPagePosition } from './plans/planSheet';
-import type { ProjectWriter } from './projectWriter';
-
-const DAYS_SINCE_INSPECTION = 16;
+import type { ProjectBuilder } from './projectBuilder';
 
 function resolveLocation(
   tables: ProjectTables,
@@ -44,11 +41,12 @@ function resolveAssignment(
   };
 }
 
-async function addDefect(writer: ProjectWriter, defect: DemoDefect, index: number): Promise<void> {
-  const { tables, projectId } = writer;
+/** `pictureSeed` varies the framing of the defect's photo. */
+export function addDefect(builder: ProjectBuilder, defect: DemoDefect, pictureSeed: number): void {
+  const { tables, projectId } = builder;
   const { titles, description, scene, isMajor } = defect.kind;
   const { floor, room, plan } = resolveLocation(tables, defect);
-  const createdAt = subDays(new Date(), DAYS_SINCE_INSPECTION).toISOString();
+  const createdAt = INSPECTION_TIME.toISOString();
   const draft: DefectDraft = {
     title: titles[DEMO_LANGUAGE],
     translations: titles,
@@ -57,18 +55,14 @@ async function addDefect(writer: ProjectWriter, defect: DemoDefect, index: numbe
     severity: isMajor ? 'major' : 'minor',
     roomId: room.id,
     position: { planId: plan.id, ...getPagePosition(defect) },
-    photos: [await writer.addPhoto(drawDefectPicture(scene, 'damaged', index), createdAt)],
+    photos: [builder.addPhoto(drawDefectPicture(scene, 'damaged', pictureSeed), createdAt)],
     ...resolveAssignment(tables, defect),
   };
 
-  const project = writer.getRecord('project', projectId);
+  const project = builder.getRecord('project', projectId);
   for (const change of buildDefectCreation({ tables, project, floor }, draft, DEMO_LANGUAGE)) {
     // The default creation time would follow the overdue dates.
     if (change.entity === 'defect') Object.assign(change.payload, { createdAt });
-    writer.addChange(change);
+    builder.addChange(change);
   }
-}
-
-export async function addDefects(writer: ProjectWriter): Promise<void> {
-  for (const [index, defect] of DEMO_DEFECTS.entries()) await addDefect(writer, defect, index);
 }

@@ -1,0 +1,76 @@
+import { addDays } from 'date-fns/addDays';
+import { addYears } from 'date-fns/addYears';
+
+import { buildCreation } from '@/domain/changes';
+import type { WritableFields } from '@/types/records';
+import { formatIsoDate } from '@/utils/dates';
+
+import { DEMO_LANGUAGE, DEMO_PROJECT, INSPECTION_TIME } from './building';
+import type { ProjectBuilder } from './projectBuilder';
+
+type ReportFields = Partial<WritableFields['report']>;
+type SignatoryFields = Pick<WritableFields['signatory'], 'role' | 'company'>;
+
+const SIGNATORY_NAME = 'Prénom Nom';
+const SITE_MANAGEMENT = { role: 'role:site_management', company: DEMO_PROJECT.siteManagementName };
+const CLIENT = { role: 'role:client', company: DEMO_PROJECT.clientName };
+const BUYER = { role: 'role:buyer' };
+
+const HANDOVER_FIELDS: ReportFields = {
+  conclusion: 'accepted_with_defects',
+  documents: [
+    'document:as_built_drawings',
+    'document:operating_manuals',
+    'document:care_instructions',
+    'document:electrical_safety_report',
+  ],
+  keys: [
+    { label: 'key:apartment', count: 5 },
+    { label: 'key:letterbox', count: 2 },
+    { label: 'key:cellar', count: 2 },
+  ],
+  meterReadings: [
+    { label: 'Électricité', value: '1 284 kWh' },
+    { label: 'Eau froide', value: '12.4 m³' },
+  ],
+  remarks: 'Les aménagements extérieurs feront l’objet d’une réception séparée.',
+};
+
+function listDeadlines(kind: ReportFields['kind']): ReportFields['deadlines'] {
+  const clearance = { label: 'deadline:defect_clearance', date: addDays(new Date(), 21) };
+  const noticePeriod = { label: 'deadline:notice_period', date: addYears(INSPECTION_TIME, 2) };
+  const deadlines = kind === 'clearance' ? [clearance] : [clearance, noticePeriod];
+  return deadlines.map(({ label, date }) => ({ label, date: formatIsoDate(date) }));
+}
+
+/** Adds a complete draft with its signatories, and returns its id. */
+export function addDraft(builder: ProjectBuilder, fields: ReportFields): string {
+  const { projectId } = builder;
+  const { kind = 'handover', scopeUnitId } = fields;
+  const reportId = builder.addChange(
+    buildCreation('report', projectId, {
+      kind,
+      type: scopeUnitId ? 'partial' : 'final',
+      language: DEMO_LANGUAGE,
+      inspectionDate: formatIsoDate(kind === 'handover' ? INSPECTION_TIME : new Date()),
+      inspectionLocation: 'Lausanne',
+      deadlines: listDeadlines(kind),
+      createdAt: new Date().toISOString(),
+      ...(kind === 'handover' && HANDOVER_FIELDS),
+      ...fields,
+    }),
+  );
+
+  const signatories: SignatoryFields[] = [SITE_MANAGEMENT, CLIENT, ...(scopeUnitId ? [BUYER] : [])];
+  signatories.forEach((signatory, order) =>
+    builder.addChange(
+      buildCreation('signatory', projectId, {
+        ...signatory,
+        name: SIGNATORY_NAME,
+        reportId,
+        order,
+      }),
+    ),
+  );
+  return reportId;
+}

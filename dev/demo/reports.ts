@@ -1,0 +1,32 @@
+import { addDraft } from './addDraft';
+import { INSPECTION_TIME } from './building';
+import type { ProjectWriter } from './projectWriter';
+import { type ReportDevice, signDraft } from './signDraft';
+
+// Its defects are all closed later, so that it is ready for a clearance report.
+const SIGNED_APARTMENT = 'A-01';
+const DRAFT_APARTMENT = 'A-21';
+
+function getUnitId({ tables }: ProjectWriter, label: string): string {
+  const unit = Object.values(tables.unit).find((record) => record.label === label);
+  if (!unit) throw new Error(`No unit with label "${label}"`);
+  return unit.id;
+}
+
+/** Call this while the defects are confirmed and still open. */
+export async function addSignedHandover(
+  writer: ProjectWriter,
+  device: ReportDevice,
+): Promise<void> {
+  const reportId = addDraft(writer, {
+    scopeUnitId: getUnitId(writer, SIGNED_APARTMENT),
+    createdAt: INSPECTION_TIME.toISOString(),
+  });
+  await signDraft(writer, reportId, device);
+  await writer.flush();
+  await writer.api.finaliseReport(reportId);
+}
+
+export function addHandoverDraft(writer: ProjectWriter): void {
+  addDraft(writer, { scopeUnitId: getUnitId(writer, DRAFT_APARTMENT) });
+}

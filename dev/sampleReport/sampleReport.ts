@@ -1,0 +1,51 @@
+import { createHash } from 'node:crypto';
+
+import { listDefectDetails } from '@/domain/defectDetails';
+import type { Report } from '@/types/records';
+
+import { createRasterizer } from './rasterizer';
+import { listSampleDefects } from './sampleDefects';
+import { addClearingHistory, confirmRecords } from './serverRecords';
+import { addDefect } from '../demo/addDefect';
+import { addDraft } from '../demo/addDraft';
+import { addProject } from '../demo/addProject';
+import { ProjectBuilder } from '../demo/projectBuilder';
+import { signDraft } from '../demo/signDraft';
+import { readFontFile } from '../testing/readFontFile';
+
+export interface SampleOptions extends Pick<Report, 'kind' | 'language'> {
+  defectCount: number;
+}
+
+// Rasterizing takes longer than building the PDF, so defects of one kind share their framings.
+const FRAMING_COUNT = 2;
+
+/** Builds a signed report of the whole demo building that lists `defectCount` defects. */
+export async function buildSampleReport({
+  defectCount,
+  ...reportFields
+}: SampleOptions): Promise<Uint8Array> {
+  const fonts = [await readFontFile('regular'), await readFontFile('bold')];
+  const builder = new ProjectBuilder(await createRasterizer(fonts));
+  await addProject(builder);
+
+  const defects = listSampleDefects(defectCount);
+  defects.forEach((defect, index) => addDefect(builder, defect, index % FRAMING_COUNT));
+  if (reportFields.kind === 'clearance') {
+    listDefectDetails(builder.tables).forEach((details, index) => {
+      const defect = defects[index];
+      if (defect) addClearingHistory(builder, details, defect, index % FRAMING_COUNT);
+    });
+  }
+
+  const isFaultless = reportFields.kind === 'handover' && defectCount === 0;
+  const reportId = addDraft(builder, {
+    ...reportFields,
+    ...(isFaultless && { conclusion: 'accepted', deadlines: [] }),
+  });
+  confirmRecords(builder.tables);
+  return signDraft(builder, reportId, {
+    readFont: readFontFile,
+    computeSha256: async (bytes) => createHash('sha256').update(bytes).digest('hex'),
+  });
+}

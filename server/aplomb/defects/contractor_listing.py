@@ -67,7 +67,7 @@ def translate_defect(defect: Defect, language: Language) -> ListedDefect:
     return ListedDefect(
         defect=defect,
         title=get_record_text(defect.title, defect.translations, language),
-        location=_format_location(room.unit, language),
+        location=format_location(room.unit, language),
         room_name=get_record_text(room.name, room.translations, language),
     )
 
@@ -90,11 +90,15 @@ def _get_sort_key(defect: Defect) -> tuple[object, ...]:
     )
 
 
-def _format_location(unit: Unit, language: Language) -> str:
-    unit_name = unit.label
+def format_unit_name(unit: Unit, language: Language) -> str:
     # "A-12" needs the word for apartment; "Lot 14" and "Appartement 3" have their own.
     if unit.kind == UnitKind.APARTMENT and not WORD_PATTERN.match(unit.label):
-        unit_name = MESSAGES[language]["apartment"].format(label=unit.label)
+        return MESSAGES[language]["apartment"].format(label=unit.label)
+    return unit.label
+
+
+def format_location(unit: Unit, language: Language) -> str:
+    unit_name = format_unit_name(unit, language)
     if unit.floor is None:
         return unit_name
     floor_name = get_record_text(unit.floor.label, unit.floor.translations, language)

@@ -19,5 +19,9 @@ class StoredFile(SQLModel, table=True):
 
     @property
     def object_name(self) -> str:
-        # Named by content, so an upload of other bytes under the same key overwrites nothing.
-        return f"{self.project_id}/files/{self.sha256}"
+        return get_object_name(self.project_id, self.sha256)
+
+
+def get_object_name(project_id: UUID, sha256: str) -> str:
+    # Named by content, so an upload of other bytes under the same key overwrites nothing.
+    return f"{project_id}/files/{sha256}"

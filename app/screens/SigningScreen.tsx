@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { SigningPage } from '@/components/pages/reports/SigningPage';
+import { SigningPage } from '@/components/pages/signing/SigningPage';
 import type { StackScreenProps } from '@/types/navigation';
 
 export function SigningScreen({ route }: StackScreenProps<'Signing'>): ReactElement {

@@ -21,6 +21,8 @@ const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys
   member_without_account: 'common.errors.memberWithoutAccount',
   owns_projects: 'common.errors.ownsProjects',
   record_not_found: 'common.errors.recordNotFound',
+  report_mail_limit_reached: 'common.errors.reportMailLimitReached',
+  report_not_signed: 'common.errors.reportNotSigned',
   notice_limit_reached: 'common.errors.noticeLimitReached',
 };
 

@@ -1,7 +1,7 @@
 import logging
 import re
 
-LINK_TOKEN_PATTERN = re.compile(r"(?<=/c/)[0-9a-fA-F]{16,}")
+LINK_TOKEN_PATTERN = re.compile(r"(?<=/[cd]/)[0-9a-fA-F]{16,}")
 
 
 def redact_link_tokens(record: logging.LogRecord) -> bool:

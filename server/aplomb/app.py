@@ -13,6 +13,8 @@ from aplomb.adapters import Adapters
 from aplomb.contractor_page.error_pages import ErrorPageMiddleware
 from aplomb.contractor_page.router import router as contractor_page_router
 from aplomb.contractors.router import router as contractors_router
+from aplomb.downloads.files import XLSX_CONTENT_TYPE
+from aplomb.downloads.router import router as downloads_router
 from aplomb.error_handling import enforce_body_limit, install_error_handling
 from aplomb.errors import ErrorResponse
 from aplomb.events.router import router as events_router
@@ -22,6 +24,7 @@ from aplomb.health import router as health_router
 from aplomb.notices.router import router as notices_router
 from aplomb.projects.account_router import router as member_accounts_router
 from aplomb.projects.router import router as projects_router
+from aplomb.report_mails.router import router as report_mails_router
 from aplomb.reports.router import router as reports_router
 from aplomb.settings import AppSettings
 from aplomb.sync.entities import RULES_BY_MODEL
@@ -29,6 +32,7 @@ from aplomb.sync.router import router as sync_router
 
 # A route that needs more sets its own max_body_size.
 DEFAULT_MAX_BODY_BYTES = 64 * 1024
+GZIP_EXCLUDED_CONTENT_TYPES = (*DEFAULT_EXCLUDED_CONTENT_TYPES, PDF_CONTENT_TYPE, XLSX_CONTENT_TYPE)
 
 ROUTERS = (
     health_router,
@@ -40,6 +44,8 @@ ROUTERS = (
     contractors_router,
     notices_router,
     reports_router,
+    report_mails_router,
+    downloads_router,
     events_router,
     contractor_page_router,
 )
@@ -74,8 +80,6 @@ def create_app(settings: AppSettings, adapters: Adapters) -> FastAPI:
         app.include_router(router, max_body_size=DEFAULT_MAX_BODY_BYTES)
     install_error_handling(app)
     app.add_middleware(ErrorPageMiddleware)
-    app.add_middleware(
-        GZipMiddleware, exclude_content_types=(*DEFAULT_EXCLUDED_CONTENT_TYPES, PDF_CONTENT_TYPE)
-    )
+    app.add_middleware(GZipMiddleware, exclude_content_types=GZIP_EXCLUDED_CONTENT_TYPES)
     install_access_log_filter()
     return app

@@ -24,6 +24,8 @@ class ErrorCode(StrEnum):
     RECORD_IN_USE = auto()
     REPORT_LOCKED = auto()
     REPORT_INCOMPLETE = auto()
+    REPORT_NOT_SIGNED = auto()
+    REPORT_MAIL_LIMIT_REACHED = auto()
     FILE_NOT_UPLOADED = auto()
     FILE_CONFLICT = auto()
     ALREADY_MEMBER = auto()
@@ -58,6 +60,8 @@ STATUS_CODES = {
     ErrorCode.RECORD_IN_USE: 409,
     ErrorCode.REPORT_LOCKED: 409,
     ErrorCode.REPORT_INCOMPLETE: 409,
+    ErrorCode.REPORT_NOT_SIGNED: 409,
+    ErrorCode.REPORT_MAIL_LIMIT_REACHED: 409,
     ErrorCode.FILE_NOT_UPLOADED: 409,
     ErrorCode.FILE_CONFLICT: 409,
     ErrorCode.ALREADY_MEMBER: 409,

@@ -43,8 +43,9 @@ OptionalSha256 = Annotated[str | None, Field(max_length=64, pattern=r"^[0-9a-f]{
 
 # A contact address is typed offline. The pattern is loose and published in the OpenAPI file, so
 # that the server never refuses a record whose address the app accepted.
+CONTACT_EMAIL_PATTERN = r"^[^@\s]+@[^@\s]+$"
 OptionalContactEmail = Annotated[
-    str | None, Field(max_length=MAX_EMAIL_LENGTH, pattern=r"^[^@\s]+@[^@\s]+$")
+    str | None, Field(max_length=MAX_EMAIL_LENGTH, pattern=CONTACT_EMAIL_PATTERN)
 ]
 
 SortOrder = Annotated[int, Field(ge=-1_000_000, le=1_000_000)]

@@ -54,18 +54,21 @@ class DatabaseSettings(EnvironmentSettings):
     database_url: MySQLDsn
 
 
-class AppSettings(EnvironmentSettings):
+class LinkSettings(EnvironmentSettings):
+    # The base of every link. It is a setting because a client controls the Host header.
+    public_url: BaseUrl
+
+
+class AppSettings(LinkSettings):
     """What the routes need, whichever adapters serve them."""
 
     jwt_secret: Secret = Field(min_length=32)
     sign_in_requests_per_client_per_hour: PositiveInt = 60
 
 
-class JobSettings(EnvironmentSettings):
+class JobSettings(LinkSettings):
     """What the mail jobs need, whichever process runs them."""
 
-    # The base of the links in mails. It is a setting because a client controls the Host header.
-    public_url: BaseUrl
     digest_quiet_seconds: NonNegativeInt = 300
     digest_max_delay_seconds: NonNegativeInt = 3600
     reminder_weekdays: frozenset[IsoWeekday] = frozenset(range(1, 6))

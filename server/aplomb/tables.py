@@ -5,11 +5,13 @@ from sqlmodel import SQLModel
 import aplomb.accounts.models
 import aplomb.contractors.models
 import aplomb.defects.models
+import aplomb.downloads.models
 import aplomb.files.models
 import aplomb.notices.models
 import aplomb.notifications.models
 import aplomb.plans.models
 import aplomb.projects.models
+import aplomb.report_mails.models
 import aplomb.reports.models
 import aplomb.sync.models  # noqa: F401
 

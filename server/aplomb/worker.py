@@ -1,5 +1,6 @@
 """The production jobs: `celery --app aplomb.worker worker`, and `beat` for their schedule."""
 
+from typing import Any
 from uuid import UUID
 
 from aiosmtplib import SMTPException
@@ -7,28 +8,37 @@ from celery.schedules import crontab
 from sqlmodel import Session
 
 from aplomb.adapters.event_bus import RedisEventBus
-from aplomb.adapters.job_queue import SEND_MAIL_TASK, SEND_NOTICE_TASK, create_celery_app
+from aplomb.adapters.job_queue import (
+    SEND_MAIL_TASK,
+    SEND_NOTICE_TASK,
+    SEND_REPORT_MAIL_TASK,
+    create_celery_app,
+)
 from aplomb.adapters.mailer import Mail, SmtpMailer
 from aplomb.adapters.object_store import S3ObjectStore
 from aplomb.database import create_mysql_engine
+from aplomb.downloads.purge import purge_expired_downloads
 from aplomb.mailing.context import JobContext
 from aplomb.notices.delivery import deliver_due_notices, deliver_notice
 from aplomb.notices.reminders import send_due_reminders
 from aplomb.notifications.delivery import send_due_digests
 from aplomb.projects.purge import purge_expired_data
+from aplomb.report_mails.delivery import deliver_due_report_mails
 from aplomb.settings import ProductionSettings, load_settings
 from aplomb.tables import metadata
 
 settings = load_settings(ProductionSettings)
 app = create_celery_app(str(settings.redis_url))
 engine = create_mysql_engine(str(settings.database_url))
-context = JobContext(settings, SmtpMailer(settings), RedisEventBus(str(settings.redis_url)))
+context = JobContext(
+    settings, SmtpMailer(settings), RedisEventBus(str(settings.redis_url)), S3ObjectStore(settings)
+)
 
 
 @app.task(
     name=SEND_MAIL_TASK, autoretry_for=(SMTPException, OSError), retry_backoff=True, max_retries=10
 )
-def send_mail(**mail_fields: str) -> None:
+def send_mail(**mail_fields: Any) -> None:
     context.mailer.send_mail(Mail(**mail_fields))
 
 
@@ -42,6 +52,18 @@ def send_notice(notice_id: str) -> None:
 def send_due_notices() -> None:
     with Session(engine) as session:
         deliver_due_notices(session, context)
+
+
+@app.task(name=SEND_REPORT_MAIL_TASK)
+def send_report_mail(mail_id: str) -> None:
+    with Session(engine) as session:
+        deliver_due_report_mails(session, context, UUID(mail_id))
+
+
+@app.task(name="aplomb.send_due_report_mails")
+def send_due_report_mails() -> None:
+    with Session(engine) as session:
+        deliver_due_report_mails(session, context)
 
 
 @app.task(name="aplomb.send_reminders")
@@ -58,11 +80,13 @@ def send_digests() -> None:
 
 @app.task(name="aplomb.purge")
 def run_purge() -> None:
-    purge_expired_data(engine, metadata, S3ObjectStore(settings))
+    purge_expired_data(engine, metadata, context.object_store)
+    purge_expired_downloads(engine, context.object_store)
 
 
 # With `expires`, in seconds, the runs that were missed while no worker was up are discarded.
 app.add_periodic_task(crontab(), send_due_notices.s(), expires=300)
+app.add_periodic_task(crontab(), send_due_report_mails.s(), expires=300)
 app.add_periodic_task(crontab(), send_digests.s(), expires=300)
 app.add_periodic_task(crontab(minute="*/15"), send_reminders.s(), expires=900)
 app.add_periodic_task(crontab(minute=0), run_purge.s())

@@ -15,6 +15,7 @@ from fastapi import FastAPI
 from sqlalchemy import make_url
 
 from aplomb.database import Database
+from aplomb.downloads.purge import purge_expired_downloads
 from aplomb.projects.purge import purge_expired_data
 from aplomb.settings import load_settings
 from aplomb.tables import metadata
@@ -62,6 +63,7 @@ def build_app(arguments: Namespace, settings: DevSettings, exit_stack: ExitStack
     print(f"Using database {engine.url.database} and directory {data_directory}", flush=True)
     object_store = DirectoryObjectStore(data_directory / "objects")
     purge_expired_data(engine, metadata, object_store)
+    purge_expired_downloads(engine, object_store)
     return create_dev_app(Database(engine), object_store, load_or_create_jwt_secret(data_directory))
 
 

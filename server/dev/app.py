@@ -21,12 +21,10 @@ LOOPBACK_ORIGIN_PATTERN = r"https?://(localhost|127\.0\.0\.1|\[::1\])(:\d+)?"
 SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR = 100_000
 
 
-def create_dev_adapters(
-    database: Database, object_store: ObjectStore, job_context: JobContext
-) -> Adapters:
+def create_dev_adapters(database: Database, job_context: JobContext) -> Adapters:
     return Adapters(
         database=database,
-        object_store=object_store,
+        object_store=job_context.object_store,
         job_queue=InProcessJobQueue(database.engine, job_context),
         event_bus=job_context.event_bus,
         rate_limiter=MovingWindowRateLimiter(MemoryStorage()),
@@ -36,12 +34,13 @@ def create_dev_adapters(
 def create_dev_app(database: Database, object_store: ObjectStore, jwt_secret: str) -> FastAPI:
     mailbox = Mailbox()
     job_settings = build_job_settings(load_settings(DevSettings))
-    job_context = JobContext(job_settings, mailbox, InProcessEventBus())
+    job_context = JobContext(job_settings, mailbox, InProcessEventBus(), object_store)
     settings = AppSettings(
+        public_url=job_settings.public_url,
         jwt_secret=SecretStr(jwt_secret),
         sign_in_requests_per_client_per_hour=SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR,
     )
-    app = create_app(settings, create_dev_adapters(database, object_store, job_context))
+    app = create_app(settings, create_dev_adapters(database, job_context))
     app.state.job_context = job_context
     app.add_middleware(
         CORSMiddleware,

@@ -49,7 +49,7 @@ def mailbox():
 
 @pytest.fixture
 def job_context(mailbox):
-    return JobContext(JOB_SETTINGS, mailbox, InProcessEventBus())
+    return JobContext(JOB_SETTINGS, mailbox, InProcessEventBus(), MemoryObjectStore())
 
 
 @pytest.fixture
@@ -63,12 +63,12 @@ def run_job(engine, job_context):
 
 @pytest.fixture
 def adapters(engine, job_context):
-    return create_dev_adapters(Database(engine), MemoryObjectStore(), job_context)
+    return create_dev_adapters(Database(engine), job_context)
 
 
 @pytest.fixture
 def settings():
-    return AppSettings(jwt_secret=secrets.token_hex())
+    return AppSettings(public_url=JOB_SETTINGS.public_url, jwt_secret=secrets.token_hex())
 
 
 @pytest.fixture(scope="session")
@@ -115,11 +115,12 @@ def shared_project(session, project, other_inspector):
 def shared_client(engine):
     """A client of a second app, whose tokens and files outlive a test."""
     settings = AppSettings(
+        public_url=JOB_SETTINGS.public_url,
         jwt_secret=secrets.token_hex(),
         sign_in_requests_per_client_per_hour=SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR,
     )
-    job_context = JobContext(JOB_SETTINGS, Mailbox(), InProcessEventBus())
-    adapters = create_dev_adapters(Database(engine), MemoryObjectStore(), job_context)
+    job_context = JobContext(JOB_SETTINGS, Mailbox(), InProcessEventBus(), MemoryObjectStore())
+    adapters = create_dev_adapters(Database(engine), job_context)
     with TestClient(create_app(settings, adapters)) as client:
         yield client
 

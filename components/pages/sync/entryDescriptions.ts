@@ -37,6 +37,8 @@ const REASON_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>
   record_not_found: 'sync.reasons.recordNotFound',
   report_incomplete: 'sync.reasons.reportIncomplete',
   report_locked: 'sync.reasons.reportLocked',
+  report_mail_limit_reached: 'common.errors.reportMailLimitReached',
+  report_not_signed: 'common.errors.reportNotSigned',
   unsupported_file: 'sync.reasons.unsupportedFile',
   validation_failed: 'sync.reasons.invalidValue',
 };

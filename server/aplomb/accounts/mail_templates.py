@@ -1,3 +1,5 @@
+from collections.abc import Sequence
+
 from jinja2 import (
     ChoiceLoader,
     Environment,
@@ -8,10 +10,13 @@ from jinja2 import (
 )
 
 
-def load_mail_template(package_name: str, template_name: str) -> Template:
+def load_mail_template(
+    package_name: str, template_name: str, included_package_names: Sequence[str] = ()
+) -> Template:
     """Load a template of the package `package_name`. It may extend `base_mail.html`."""
+    package_names = [package_name, *included_package_names, "aplomb.accounts"]
     environment = Environment(
-        loader=ChoiceLoader([PackageLoader(package_name), PackageLoader("aplomb.accounts")]),
+        loader=ChoiceLoader([PackageLoader(name) for name in package_names]),
         autoescape=select_autoescape(disabled_extensions=["txt"], default=True),
         undefined=StrictUndefined,
         trim_blocks=True,

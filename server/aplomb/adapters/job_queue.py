@@ -9,12 +9,16 @@ from aplomb.adapters.mailer import Mail
 
 SEND_MAIL_TASK = "aplomb.send_mail"
 SEND_NOTICE_TASK = "aplomb.send_notice"
+SEND_REPORT_MAIL_TASK = "aplomb.send_report_mail"
 
 
 class JobQueue(Protocol):
-    def enqueue_mail(self, mail: Mail) -> None: ...
+    def enqueue_mail(self, mail: Mail) -> None:
+        """`mail` passes through Redis as JSON, so it must have no attachment."""
 
     def enqueue_notice(self, notice_id: UUID) -> None: ...
+
+    def enqueue_report_mail(self, mail_id: UUID) -> None: ...
 
 
 def create_celery_app(redis_url: str) -> Celery:
@@ -39,3 +43,6 @@ class CeleryJobQueue:
 
     def enqueue_notice(self, notice_id: UUID) -> None:
         self._celery_app.send_task(SEND_NOTICE_TASK, kwargs={"notice_id": str(notice_id)})
+
+    def enqueue_report_mail(self, mail_id: UUID) -> None:
+        self._celery_app.send_task(SEND_REPORT_MAIL_TASK, kwargs={"mail_id": str(mail_id)})

@@ -1,5 +1,6 @@
 import asyncio
-from dataclasses import dataclass
+import re
+from dataclasses import dataclass, field
 from email.headerregistry import Address
 from email.message import EmailMessage
 from email.utils import formatdate, make_msgid
@@ -14,6 +15,15 @@ from aplomb.settings import ProductionSettings
 ENCODED_WORD_START = "=?"
 SMTP_TIMEOUT_SECONDS = 120
 MIN_PERMANENT_REPLY_CODE = 500
+SIZE_EXCEEDED_REPLY_CODE = 552
+# The enhanced status codes of RFC 3463 for a message that is too large.
+SIZE_EXCEEDED_STATUS_PATTERN = re.compile(r"5\.(2\.3|3\.4)\b")
+
+
+@dataclass(frozen=True)
+class PdfAttachment:
+    file_name: str
+    content: bytes = field(repr=False)
 
 
 @dataclass(frozen=True)
@@ -23,10 +33,15 @@ class Mail:
     text: str
     html: str
     reply_to: str | None = None
+    attachment: PdfAttachment | None = None
 
 
 class MailRefusedError(Exception):
     """The mail server refused this mail's recipient or content permanently."""
+
+
+class MailTooLargeError(MailRefusedError):
+    """The mail server refused this mail's size."""
 
 
 class Mailer(Protocol):
@@ -43,6 +58,8 @@ class SmtpMailer:
         try:
             asyncio.run(self._send_message(message))
         except aiosmtplib.SMTPException as error:
+            if is_size_refusal(error):
+                raise MailTooLargeError(error.message) from error
             if is_permanent_refusal(error):
                 raise MailRefusedError(error.message) from error
             raise
@@ -60,6 +77,15 @@ class SmtpMailer:
                 use_tls=settings.smtp_security == "tls",
                 start_tls=settings.smtp_security == "starttls",
             )
+
+
+def is_size_refusal(error: aiosmtplib.SMTPException) -> bool:
+    """A server can refuse the size in its reply to MAIL FROM, to RCPT TO or to DATA."""
+    reply = error.recipients[0] if isinstance(error, aiosmtplib.SMTPRecipientsRefused) else error
+    return isinstance(reply, aiosmtplib.SMTPResponseException) and (
+        reply.code == SIZE_EXCEEDED_REPLY_CODE
+        or SIZE_EXCEEDED_STATUS_PATTERN.match(reply.message) is not None
+    )
 
 
 def is_permanent_refusal(error: aiosmtplib.SMTPException) -> bool:
@@ -82,6 +108,10 @@ def build_mime_message(mail: Mail, sender_address: str) -> EmailMessage:
     message["Message-ID"] = make_msgid(domain=sender.domain)
     message.set_content(mail.text)
     message.add_alternative(mail.html, subtype="html")
+    if attachment := mail.attachment:
+        message.add_attachment(
+            attachment.content, maintype="application", subtype="pdf", filename=attachment.file_name
+        )
     return message
 
 

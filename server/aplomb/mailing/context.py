@@ -2,6 +2,7 @@ from dataclasses import dataclass
 
 from aplomb.adapters.event_bus import EventBus
 from aplomb.adapters.mailer import Mailer
+from aplomb.adapters.object_store import ObjectStore
 from aplomb.settings import JobSettings
 
 
@@ -12,3 +13,4 @@ class JobContext:
     settings: JobSettings
     mailer: Mailer
     event_bus: EventBus
+    object_store: ObjectStore

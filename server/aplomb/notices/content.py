@@ -3,10 +3,10 @@ from dataclasses import replace
 from pathlib import Path
 
 from aplomb.accounts.models import User
-from aplomb.adapters.mailer import convert_to_ascii_address
 from aplomb.clock import convert_to_site_date
 from aplomb.defects.contractor_listing import ACTIONABLE_STATUSES, ListedDefect
 from aplomb.i18n import Translator, format_date, load_messages
+from aplomb.mailing.contact import build_contact_footer
 from aplomb.mailing.defect_mail import DefectMailContent, MailLink
 from aplomb.notices.models import DefectNotice
 from aplomb.notices.sections import build_sections
@@ -43,7 +43,7 @@ def build_notice_content(
             link_url, translator.get_text("link_label"), translator.get_text("link_hint")
         ),
         sections=build_sections(translator, notice, defects),
-        footer=build_footer(translator, project, contact),
+        footer=build_contact_footer(translator.language, project, contact),
     )
 
 
@@ -57,10 +57,3 @@ def build_copy_content(
         subject=translator.get_text("copy_subject", subject=content.subject),
         banner=translator.get_text("copy_banner", recipient=recipient),
     )
-
-
-def build_footer(translator: Translator, project: Project, contact: User) -> str:
-    # The mailer omits a Reply-To address that has no ASCII form.
-    key = "footer" if convert_to_ascii_address(contact.email) else "footer_without_reply"
-    contact_details = filter(None, [contact.name, project.site_management_name, contact.email])
-    return translator.get_text(key, contact=", ".join(contact_details))

@@ -3,7 +3,6 @@ from uuid import UUID
 
 from sqlmodel import Session, col, update
 
-from aplomb.accounts.models import User
 from aplomb.clock import get_current_time
 from aplomb.contractors.links import build_link_url
 from aplomb.contractors.service import find_contractor_by_link_token
@@ -14,6 +13,7 @@ from aplomb.mailing.attempts import (
     run_attempt,
     select_due_ids,
 )
+from aplomb.mailing.contact import find_sender, get_contact
 from aplomb.mailing.context import JobContext
 from aplomb.mailing.defect_mail import DefectMailContent, render_defect_mail
 from aplomb.notices.content import build_copy_content, build_notice_content
@@ -22,7 +22,6 @@ from aplomb.notices.schemas import NoticeKind, NoticeStatus
 from aplomb.notices.selection import list_deliverable_defects, list_remindable_defects
 from aplomb.projects.events import publish_project_change
 from aplomb.projects.models import Project
-from aplomb.projects.service import can_access_project
 from aplomb.projects.transaction import open_project_transaction
 
 RETRY_PERIOD = timedelta(hours=24)
@@ -63,7 +62,7 @@ def send_contractor_mail(session: Session, context: JobContext, notice: DefectNo
     if not defects or not has_current_link_and_address(session, notice):
         return
     project = session.get_one(Project, notice.project_id)
-    contact = find_sender(session, notice) or session.get_one(User, project.owner_id)
+    contact = get_contact(session, notice.sender_id, project)
     link_url = build_link_url(context.settings.public_url, notice.link_token)
     content = build_notice_content(notice, project, contact, defects, link_url)
     mail = render_defect_mail(content, notice.recipient, contact.email)
@@ -77,7 +76,7 @@ def send_contractor_mail(session: Session, context: JobContext, notice: DefectNo
 
 
 def send_copy(session: Session, context: JobContext, notice: DefectNotice) -> None:
-    sender = find_sender(session, notice)
+    sender = find_sender(session, notice.sender_id, notice.project_id)
     if sender and notice.content:
         content = build_copy_content(notice.content, notice.recipient, sender.language)
         context.mailer.send_mail(render_defect_mail(content, sender.email))
@@ -86,12 +85,6 @@ def send_copy(session: Session, context: JobContext, notice: DefectNotice) -> No
 def has_current_link_and_address(session: Session, notice: DefectNotice) -> bool:
     contractor = find_contractor_by_link_token(session, notice.link_token)
     return contractor is not None and (contractor.email or "").lower() == notice.recipient.lower()
-
-
-def find_sender(session: Session, notice: DefectNotice) -> User | None:
-    """Return None if the sender is no longer a member of the project."""
-    sender = session.get(User, notice.sender_id)
-    return sender if sender and can_access_project(session, sender, notice.project_id) else None
 
 
 def update_delivery_state(session: Session, notice_id: UUID, **values: object) -> None:

@@ -5,7 +5,7 @@ from aplomb.files.service import find_project_file
 from aplomb.files.validation import PDF_CONTENT_TYPE
 from aplomb.projects.transaction import ProjectTransaction
 from aplomb.reports.models import Report
-from aplomb.reports.schemas import ReportStatus, SignatureStatus
+from aplomb.reports.schemas import ReportKind, ReportStatus, SignatureStatus
 from aplomb.reports.service import check_own_draft, get_signature_statuses
 
 
@@ -29,7 +29,7 @@ def mark_report_signed(transaction: ProjectTransaction, user: User, report: Repo
 
 
 def check_report_complete(report: Report, signature_statuses: set[SignatureStatus]) -> None:
-    if report.conclusion is None:
+    if report.kind == ReportKind.HANDOVER and report.conclusion is None:
         raise ApiError(ErrorCode.REPORT_INCOMPLETE, f"report {report.id} has no conclusion")
     if SignatureStatus.SIGNED not in signature_statuses:
         raise ApiError(ErrorCode.REPORT_INCOMPLETE, f"report {report.id} has no signature")

@@ -1,11 +1,21 @@
+from uuid import UUID
+
 from sqlmodel import Session, col, or_, select
 
 from aplomb.accounts.models import User
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.models import Floor, Unit
+from aplomb.projects.service import can_access_project
 from aplomb.reports.models import Report, Signatory
 from aplomb.reports.schemas import ReportStatus, SignatureStatus
+
+
+def get_accessible_report(session: Session, user: User, report_id: UUID) -> Report:
+    report = session.get(Report, report_id)
+    if report is None or not can_access_project(session, user, report.project_id):
+        raise ApiError(ErrorCode.RECORD_NOT_FOUND, f"report {report_id} was not found")
+    return report
 
 
 def get_signature_statuses(session: Session, report: Report) -> set[SignatureStatus]:

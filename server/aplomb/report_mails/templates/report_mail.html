@@ -1,0 +1,29 @@
+{% extends "base_mail.html" %}
+{% block content %}
+  <h1 style="margin: 0 0 8px; color: #1b2430; font-size: 20px; line-height: 26px">{{ heading }}</h1>
+  <p style="margin: 0; color: #1b2430">{{ introduction }}</p>
+  {% include "project_card.html" %}
+  {% if message_lines %}
+    <blockquote style="margin: 0 0 16px; padding: 4px 0 4px 12px; border-left: 3px solid #134686; color: #1b2430">{{ message_lines | join("<br />" | safe) }}</blockquote>
+  {% endif %}
+  <table role="presentation" width="100%" cellpadding="0" cellspacing="0" style="margin-bottom: 16px; font-size: 14px; line-height: 20px">
+    {% for label, value in details.items() %}
+      <tr valign="top">
+        <td nowrap style="padding: 4px 12px 4px 0; color: #5b6675">{{ label }}</td>
+        <td align="right" style="padding: 4px 0; color: #1b2430">{{ value }}</td>
+      </tr>
+    {% endfor %}
+  </table>
+  <p style="margin: 0; padding: 12px; border-radius: 12px; background: #f2f5f8; color: #5b6675; font-size: 14px; line-height: 20px">
+    <b style="color: #1b2430">{{ file_name }}</b><br />{{ file_description }}
+  </p>
+  {% if link %}
+    <div style="margin-top: 12px">{% include "link_button.html" %}</div>
+  {% endif %}
+  <p style="margin: 16px 0 0; color: #5b6675; font-size: 12px; line-height: 18px">
+    <b>{{ hash_label }}</b><br />
+    <code style="color: #1b2430; word-break: break-all">{{ sha256 }}</code><br />
+    {{ hash_hint }}
+  </p>
+  {% include "footer.html" %}
+{% endblock %}

@@ -1,0 +1,50 @@
+"""How a report is named in mails and files."""
+
+import re
+from pathlib import Path
+
+from aplomb.defects.contractor_listing import format_location, get_record_text
+from aplomb.downloads.headers import remove_accents
+from aplomb.i18n import Translator, load_messages
+from aplomb.projects.models import Project
+from aplomb.reports.models import Report
+from aplomb.schemas import Language
+
+MESSAGES = load_messages(Path(__file__).parent / "locales")
+MAX_FILE_NAME_PART_LENGTH = 40
+
+
+def get_report_title(report: Report, language: Language) -> str:
+    return Translator(MESSAGES, language).get_text(f"{report.kind}_title")
+
+
+def get_scope_label(report: Report, language: Language) -> str:
+    if report.scope_unit:
+        return format_location(report.scope_unit, language)
+    if floor := report.scope_floor:
+        return get_record_text(floor.label, floor.translations, language)
+    return Translator(MESSAGES, language).get_text("whole_building")
+
+
+def list_name_parts(project: Project, report: Report) -> list[str]:
+    """Return what tells `report` from other reports, in its own language."""
+    parts = [
+        get_report_title(report, report.language),
+        project.name,
+        get_scope_label(report, report.language),
+    ]
+    return [*parts, report.scope_contractor.company] if report.scope_contractor else parts
+
+
+def build_report_file_name(project: Project, report: Report) -> str:
+    """Like the app, use only ASCII letters, digits, `-` and `_`, which any mail client accepts."""
+    parts = list_name_parts(project, report)
+    if report.inspection_date:
+        parts.append(report.inspection_date.isoformat())
+    if report.version_number > 1:
+        parts.append(f"v{report.version_number}")
+    return f"{'_'.join(filter(None, map(create_slug, parts)))}.pdf"
+
+
+def create_slug(text: str) -> str:
+    return "-".join(re.findall("[A-Za-z0-9]+", remove_accents(text)[:MAX_FILE_NAME_PART_LENGTH]))

@@ -151,6 +151,16 @@ class ProjectClient:
         path = f"/projects/{self.id}/defect-notices"
         return self.inspector.send_request("POST", path, json={"notices": notices})
 
+    def post_finalisation(self, report_id):
+        return self.inspector.send_request("POST", f"/reports/{report_id}/finalise")
+
+    def post_report_mail(self, report_id, *recipients, **fields):
+        body = {"id": generate_id(), "recipients": recipients} | fields
+        return self.inspector.send_request("POST", f"/reports/{report_id}/mails", json=body)
+
+    def get_report_mails(self, report_id):
+        return self.inspector.send_request("GET", f"/reports/{report_id}/mails")
+
     def post_file(self, key, content):
         form = {"projectId": self.id, "key": key}
         return self.inspector.send_request("POST", "/photos", data=form, files={"file": content})
@@ -164,6 +174,13 @@ def create_project(inspector, **fields):
     project = ProjectClient(inspector, generate_id())
     project.create_record("project", **fields)
     return project
+
+
+def create_signed_report(project, pdf, **fields):
+    pdf_key = project.create_file(pdf)
+    report = project.create_record("report", conclusion="accepted", pdfKey=pdf_key, **fields)
+    project.create_record("signatory", reportId=report["id"], **SIGNATURE_FIELDS)
+    return project.post_finalisation(report["id"]).raise_for_status().json()
 
 
 def share_project(session, project, inspector):

@@ -6,6 +6,7 @@ from uuid import UUID
 
 from aplomb.tables import metadata
 from tests.contractor_page.link import ContractorLink
+from tests.downloads.links import create_link
 from tests.factories import DEFAULT_FIELDS, SIGNATURE_FIELDS, ProjectClient, generate_id
 from tests.file_factories import build_jpeg, build_pdf
 from tests.inspector import Inspector, create_inspector, generate_email
@@ -25,6 +26,7 @@ class PopulatedProject(ProjectClient):
     complete_report_id: str
     applied_change_id: str
     link_token: str = ""
+    download_token: str = ""
 
     @property
     def link(self):
@@ -39,6 +41,7 @@ class PopulatedProject(ProjectClient):
             "reportId": self.complete_report_id,
             "key": self.jpeg_key,
             "token": self.link_token,
+            "downloadToken": self.download_token,
             "defect_id": self.record_ids["defect"],
             "photo_id": self.record_ids["photo"],
             "plan_id": self.record_ids["plan"],
@@ -88,6 +91,7 @@ class PopulatedProject(ProjectClient):
                 "thumbnailKey": self.jpeg_key,
             },
             "report": {
+                "versionNumber": 1,
                 "deadlines": [{"label": "Retouches", "date": "2027-02-01"}],
                 "documents": ["Plans"],
                 "keys": [{"label": "Cave", "count": 2}],
@@ -186,5 +190,6 @@ def create_client_records(project):
 def create_server_records(project):
     assert project.link.post_fix({"id": project.record_ids["defect"]}).status_code == 303
     project.post_notices(project.record_ids["contractor"]).raise_for_status()
+    project.download_token = create_link(project, b"archive").url.rpartition("/")[2]
     for change in project.inspector.pull_changes()["changes"]:
         project.record_ids.setdefault(change["entity"], change["record"]["id"])

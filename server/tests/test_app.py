@@ -41,11 +41,12 @@ def test_unexpected_error_hides_its_cause(client, mailbox, monkeypatch):
 
 
 @pytest.mark.usefixtures("client")
-def test_access_log_omits_link_tokens(caplog):
+@pytest.mark.parametrize("path", ["/c/{}/fix", "/d/{}"])
+def test_access_log_omits_link_tokens(caplog, path):
     with caplog.at_level(logging.INFO, "uvicorn.access"):
-        logging.getLogger("uvicorn.access").info("%s %s %d", "POST", f"/c/{'0a' * 32}/fix", 303)
+        logging.getLogger("uvicorn.access").info("%s %s %d", "POST", path.format("0a" * 32), 303)
 
-    assert caplog.messages == ["POST /c/<token>/fix 303"]
+    assert caplog.messages == [f"POST {path.format('<token>')} 303"]
 
 
 def test_pulled_records_are_compressed(inspector, project):

@@ -6,7 +6,12 @@ from aplomb.files.validation import PDF_CONTENT_TYPE
 from aplomb.projects.transaction import ProjectTransaction
 from aplomb.reports.models import Report
 from aplomb.reports.schemas import ReportKind, ReportStatus, SignatureStatus
-from aplomb.reports.service import check_own_draft, get_signature_statuses
+from aplomb.reports.service import (
+    check_entries_complete,
+    check_own_draft,
+    get_signatory_names,
+    get_signature_statuses,
+)
 
 
 def mark_report_signed(transaction: ProjectTransaction, user: User, report: Report) -> None:
@@ -16,6 +21,7 @@ def mark_report_signed(transaction: ProjectTransaction, user: User, report: Repo
     session = transaction.session
     check_own_draft(report, user)
     check_report_complete(report, get_signature_statuses(session, report))
+    check_entries_complete(report, get_signatory_names(session, report).values())
     pdf = find_project_file(session, report.project_id, report.pdf_key) if report.pdf_key else None
     if pdf is None or pdf.content_type != PDF_CONTENT_TYPE:
         raise ApiError(

@@ -1,6 +1,7 @@
 from uuid import UUID
 
 from aplomb.defects.models import Defect
+from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.entity_rules import EntityRules, FieldValues, filter_changed_values
 from aplomb.projects.errors import ParentMissingError
 from aplomb.reports.models import Report, Signatory
@@ -11,10 +12,11 @@ from aplomb.schemas import SyncedRecord
 
 class ReportRules(EntityRules[Report]):
     fields_schema = ReportFields
-    # Fixed at creation, so that versions cannot form a cycle.
-    immutable_fields = frozenset({"previous_report_id"})
+    # Fixed at creation, so that versions cannot form a cycle and their numbers stay consecutive.
+    immutable_fields = frozenset({"previous_report_id", "version_number"})
 
     def create_row(self, row: Report) -> None:
+        self._check_version_number(row)
         self._check_embedded_ids(row.defect_snapshots, row.signature_boxes)
         row.author_id = self.user.id
         super().create_row(row)
@@ -33,6 +35,15 @@ class ReportRules(EntityRules[Report]):
         check_own_draft(row, self.user)
         check_no_signature(self.transaction.session, row)
         super().delete_row(row)
+
+    def _check_version_number(self, row: Report) -> None:
+        # Two members can each replace a report offline, so a number need not be unique.
+        expected_number = 1
+        if row.previous_report_id is not None:
+            previous_report = self.transaction.get_parent(Report, row.previous_report_id)
+            expected_number = previous_report.version_number + 1
+        if row.version_number != expected_number:
+            raise ApiError(ErrorCode.VALIDATION_FAILED, f"versionNumber must be {expected_number}")
 
     def _check_embedded_ids(
         self, snapshots: list[DefectSnapshot], boxes: list[SignatureBox]

@@ -1,8 +1,10 @@
+from collections.abc import Iterable
 from uuid import UUID
 
 from sqlmodel import Session, col, or_, select
 
 from aplomb.accounts.models import User
+from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.models import Floor, Unit
@@ -23,6 +25,21 @@ def get_signature_statuses(session: Session, report: Report) -> set[SignatureSta
         Signatory.report_id == report.id, col(Signatory.deleted_at).is_(None)
     )
     return set(session.exec(query))
+
+
+def get_signatory_names(session: Session, report: Report) -> dict[UUID, str]:
+    query = select(Signatory.id, Signatory.name).where(
+        Signatory.report_id == report.id, col(Signatory.deleted_at).is_(None)
+    )
+    return dict(session.exec(query).all())
+
+
+def check_entries_complete(report: Report, signatory_names: Iterable[str]) -> None:
+    """A draft may hold deadline labels and roles that it took over from another report."""
+    if any(deadline.date is None for deadline in report.deadlines):
+        raise ApiError(ErrorCode.REPORT_INCOMPLETE, f"report {report.id} has an undated deadline")
+    if not all(signatory_names):
+        raise ApiError(ErrorCode.REPORT_INCOMPLETE, f"report {report.id} has an unnamed signatory")
 
 
 def check_own_draft(report: Report, user: User) -> None:
@@ -49,7 +66,7 @@ def is_listed_in_signed_report(session: Session, defect: Defect) -> bool:
     )
 
 
-def is_scope_of_signed_report(session: Session, row: Floor | Unit) -> bool:
+def is_scope_of_signed_report(session: Session, row: Contractor | Floor | Unit) -> bool:
     """Tell whether a report with a signature is scoped to `row`, or to a unit on it."""
     query = (
         select(Report.id)
@@ -58,7 +75,12 @@ def is_scope_of_signed_report(session: Session, row: Floor | Unit) -> bool:
         .where(
             Report.project_id == row.project_id,
             Signatory.signature_status == SignatureStatus.SIGNED,
-            or_(Report.scope_floor_id == row.id, Unit.id == row.id, Unit.floor_id == row.id),
+            or_(
+                Report.scope_contractor_id == row.id,
+                Report.scope_floor_id == row.id,
+                Unit.id == row.id,
+                Unit.floor_id == row.id,
+            ),
         )
         .limit(1)
     )

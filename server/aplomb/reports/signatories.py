@@ -1,9 +1,16 @@
+from uuid import UUID
+
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.entity_rules import EntityRules, FieldValues, filter_changed_values
 from aplomb.reports.models import Report, Signatory
 from aplomb.reports.schemas import SignatoryFields, SignatureStatus
-from aplomb.reports.service import check_no_signature, check_own_draft
+from aplomb.reports.service import (
+    check_entries_complete,
+    check_no_signature,
+    check_own_draft,
+    get_signatory_names,
+)
 from aplomb.schemas import SyncedRecord
 
 # What belongs to a signatory's own box, and so stays writable after someone else has signed.
@@ -17,8 +24,11 @@ class SignatoryRules(EntityRules[Signatory]):
     immutable_fields = frozenset({"report_id"})
 
     def create_row(self, row: Signatory) -> None:
-        check_no_signature(self.transaction.session, self._get_own_draft(row))
+        report = self._get_own_draft(row)
+        check_no_signature(self.transaction.session, report)
         check_signature(row.signature_status, row.signature_svg)
+        if row.signature_status == SignatureStatus.SIGNED:
+            self._check_signable(report, row.id, row.name)
         super().create_row(row)
 
     def update_row(self, row: Signatory, values: FieldValues) -> None:
@@ -31,6 +41,8 @@ class SignatoryRules(EntityRules[Signatory]):
             values.get("signature_status", row.signature_status),
             values.get("signature_svg", row.signature_svg),
         )
+        if values.get("signature_status") == SignatureStatus.SIGNED:
+            self._check_signable(report, row.id, values.get("name", row.name))
         super().update_row(row, values)
 
     def delete_row(self, row: Signatory) -> None:
@@ -46,6 +58,11 @@ class SignatoryRules(EntityRules[Signatory]):
         self.transaction.preload_rows(Defect, defect_ids)
         defects = [self.transaction.get(Defect, defect_id) for defect_id in defect_ids]
         return [row, report, *(defect for defect in defects if defect and defect.deleted_at)]
+
+    def _check_signable(self, report: Report, signatory_id: UUID, name: str) -> None:
+        """A signature locks `report`, so an entry that is incomplete now would stay so."""
+        names = get_signatory_names(self.transaction.session, report) | {signatory_id: name}
+        check_entries_complete(report, names.values())
 
     def _get_own_draft(self, row: Signatory) -> Report:
         report = self.transaction.get_parent(Report, row.report_id)

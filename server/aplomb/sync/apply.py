@@ -3,6 +3,7 @@
 from pydantic.alias_generators import to_camel
 
 from aplomb.accounts.models import User
+from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
 from aplomb.defects.usage import has_defects
 from aplomb.errors import ApiError, ErrorCode
@@ -69,7 +70,7 @@ def apply_delete(rules: EntityRules[SyncedRecord], row: SyncedRecord) -> None:
         raise ApiError(ErrorCode.RECORD_IN_USE, f"{type(row).__name__} {row.id} has defects")
     if isinstance(row, Defect) and is_listed_in_signed_report(session, row):
         raise ApiError(ErrorCode.RECORD_IN_USE, f"Defect {row.id} is listed in a signed report")
-    if isinstance(row, Floor | Unit) and is_scope_of_signed_report(session, row):
+    if isinstance(row, Contractor | Floor | Unit) and is_scope_of_signed_report(session, row):
         raise ApiError(
             ErrorCode.RECORD_IN_USE, f"{type(row).__name__} {row.id} is a signed report's scope"
         )

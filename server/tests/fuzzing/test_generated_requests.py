@@ -15,7 +15,7 @@ from aplomb.sync.schemas import MAX_ROW_VERSION
 from tests.factories import generate_id
 from tests.file_factories import build_jpeg
 from tests.fuzzing.schemas import load_payload_schema, load_route_schema
-from tests.inspector import create_inspector
+from tests.inspector import create_inspector, generate_email
 from tests.payload_fields import WRITABLE_ENTITIES, list_fields
 from tests.routes import HTTP_ROUTES
 
@@ -30,7 +30,7 @@ FUZZ_SETTINGS = settings(
     suppress_health_check=list(HealthCheck),
 )
 IS_SUBSTITUTED = strategies.sampled_from([True, True, True, False])
-INTERDEPENDENT_FIELDS = {"annotation": ["kind", "points"]}
+INTERDEPENDENT_FIELDS = {"annotation": ["kind", "points"], "report": ["versionNumber"]}
 LOST_ROW_VERSIONS = strategies.none() | strategies.integers(1, MAX_ROW_VERSION)
 TOKEN_REVOKING_ROUTES = ["POST /auth/sign-out", "DELETE /me"]
 LINK_REVOKING_ROUTES = [
@@ -102,6 +102,7 @@ def real_parameters(populated_project):
         "since": cursor,
         "file": build_jpeg(),
         "photo": build_jpeg(),
+        "recipients": [generate_email()],
         "note": "Travail du plâtrier",
     }
 
@@ -121,6 +122,8 @@ def test_generated_request_causes_no_server_error(
             inspector = create_inspector(inspector.client)
         if route in LINK_REVOKING_ROUTES:
             real_values["contractorId"] = populated_project.create_record("contractor")["id"]
+        if route == "POST /reports/{reportId}/mails":
+            populated_project.post_finalisation(populated_project.complete_report_id)
         if route in DEFECT_FORM_ROUTES:
             real_values["defectId"] = populated_project.create_record("defect")["id"]
         case.path_parameters = substitute_real_values(data, case.path_parameters, real_values)

@@ -22,6 +22,8 @@ LINK_ROUTES = [
     "GET /c/{token}/defects/{defect_id}/plan",
     "GET /c/{token}/dispute",
     "POST /c/{token}/dispute",
+    "GET /d/{downloadToken}",
+    "HEAD /d/{downloadToken}",
 ]
 
 
@@ -58,7 +60,16 @@ def send_notice(project):
 
 
 def finalise_report(project):
-    return project.inspector.send_request("POST", f"/reports/{project.complete_report_id}/finalise")
+    return project.post_finalisation(project.complete_report_id)
+
+
+def send_report_mail(project):
+    finalise_report(project)
+    return project.post_report_mail(project.complete_report_id, "client@firm.example")
+
+
+def list_report_mails(project):
+    return project.get_report_mails(project.complete_report_id)
 
 
 # The routes that name a project, a record or a file, each with a request that the owner may send.
@@ -72,6 +83,8 @@ PROJECT_REQUESTS = {
     "POST /contractors/{contractorId}/revoke-link": revoke_link,
     "POST /contractors/{contractorId}/replace-link": replace_link,
     "POST /reports/{reportId}/finalise": finalise_report,
+    "POST /reports/{reportId}/mails": send_report_mail,
+    "GET /reports/{reportId}/mails": list_report_mails,
 }
 
 AUTHENTICATED_ROUTES = ["POST /sync", *ACCOUNT_ROUTES, *LISTING_ROUTES, *PROJECT_REQUESTS]

@@ -32,7 +32,7 @@ def assert_too_large(route, response):
     assert response.status_code == 413
     if " /c/" in route:
         assert "too large to send" in response.text
-    else:
+    elif not route.startswith("HEAD "):
         assert response.json()["errorCode"] == "payload_too_large"
 
 

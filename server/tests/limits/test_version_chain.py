@@ -9,6 +9,7 @@ def insert_report_versions(session, report_id, version_count):
     values = session.get(Report, UUID(report_id)).model_dump()
     for _ in range(version_count):
         values |= {"id": uuid4(), "previous_report_id": values["id"]}
+        values["version_number"] += 1
         session.add(Report(**values))
     session.commit()
     return str(values["id"])
@@ -16,8 +17,11 @@ def insert_report_versions(session, report_id, version_count):
 
 def test_report_can_have_more_versions_than_the_recursion_limit(session, project):
     report = project.create_record("report")
-    latest_id = insert_report_versions(session, report["id"], sys.getrecursionlimit())
+    version_count = sys.getrecursionlimit()
+    latest_id = insert_report_versions(session, report["id"], version_count)
 
-    result = project.push_creation("report", previousReportId=latest_id)
+    result = project.push_creation(
+        "report", previousReportId=latest_id, versionNumber=version_count + 2
+    )
 
     assert result["statusCode"] == 200

@@ -62,7 +62,7 @@ def test_purge_deletes_reports_that_refer_to_each_other(
     # With the lower id, the referenced report comes first in both of MySQL's possible scan orders.
     first_id, second_id = sorted(generate_id() for _ in range(2))
     project.push_change(project.build_creation("report") | {"entityId": first_id})
-    second_version = project.build_creation("report", previousReportId=first_id)
+    second_version = project.build_creation("report", previousReportId=first_id, versionNumber=2)
     assert project.push_change(second_version | {"entityId": second_id})["statusCode"] == 200
     delete_project(project)
 

@@ -45,6 +45,12 @@ def test_second_finalisation_returns_the_same_record(inspector, project):
     assert finalise_report(inspector, report).json() == expected
 
 
+def test_clearance_report_needs_no_conclusion(inspector, project):
+    report = create_ready_report(project, kind="clearance", conclusion=None)
+
+    assert finalise_report(inspector, report).json()["status"] == "signed"
+
+
 @pytest.mark.parametrize(
     "options",
     [

@@ -39,3 +39,20 @@ def test_signature_restores_the_deleted_unit_of_its_report(project, record_ids):
     sign_report(project, report)
 
     assert project.get_record("unit", record_ids["unit"])["deletedAt"] is None
+
+
+def test_signed_report_of_a_contractor_prevents_deletion(project):
+    contractor_id = project.create_record("contractor")["id"]
+    sign_report(project, project.create_record("report", scopeContractorId=contractor_id))
+
+    assert project.push_deletion("contractor", contractor_id)["errorCode"] == "record_in_use"
+
+
+def test_signature_restores_the_deleted_contractor_of_its_report(project):
+    contractor_id = project.create_record("contractor")["id"]
+    report = project.create_record("report", scopeContractorId=contractor_id)
+    assert project.push_deletion("contractor", contractor_id)["statusCode"] == 200
+
+    sign_report(project, report)
+
+    assert project.get_record("contractor", contractor_id)["deletedAt"] is None

@@ -28,7 +28,9 @@ def test_one_batch_creates_a_project_and_its_descendants(inspector):
     defect = project.build_creation("defect", roomId=room["entityId"])
     photo = project.build_creation("photo", defectId=defect["entityId"])
     report = project.build_creation("report", scopeUnitId=unit["entityId"])
-    next_report = project.build_creation("report", previousReportId=report["entityId"])
+    next_report = project.build_creation(
+        "report", previousReportId=report["entityId"], versionNumber=2
+    )
 
     results = inspector.push_changes(
         project.build_creation("project"), floor, unit, room, defect, photo, report, next_report

@@ -2,14 +2,14 @@ import type { Duration } from 'date-fns';
 import { add } from 'date-fns/add';
 import { parseISO } from 'date-fns/parseISO';
 
-import type { ProjectTables, Report, Signatory } from '@/types/records';
+import type { ProjectTables, Report, Signatory, WritableFields } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 import { formatIsoDate } from '@/utils/dates';
 
 import type { DEADLINE_TERMS, ROLE_TERMS } from './catalogues/reportTerms';
-import { buildCreation } from './changes';
+import { buildCreation, buildUpdate } from './changes';
 import { findRecord } from './projectTables';
-import { listSignatories } from './reports';
+import { getContractorScopeFields, listSignatories } from './reports';
 
 type DeadlineTerm = keyof typeof DEADLINE_TERMS;
 
@@ -39,7 +39,11 @@ export function removeEntry<Entry extends { label: string }>(
 
 /** Returns the date by which the report's defects must be cleared. */
 export function findClearanceDate({ deadlines }: Report): string | undefined {
-  return deadlines.find(({ label }) => label === CLEARANCE_TERM)?.date;
+  return deadlines.find(({ label }) => label === CLEARANCE_TERM)?.date ?? undefined;
+}
+
+export function listDatedDeadlines({ deadlines }: Report): { label: string; date: string }[] {
+  return deadlines.flatMap(({ label, date }) => (date ? { label, date } : []));
 }
 
 /** Returns the initial date of a new deadline, counted from the inspection. */
@@ -49,7 +53,11 @@ export function suggestDeadlineDate({ inspectionDate }: Report, label: string): 
 }
 
 /** Returns the company that the project knows for `role`, or an empty string. */
-export function suggestCompany(tables: ProjectTables, report: Report, role: string): string {
+export function suggestCompany(
+  tables: ProjectTables,
+  report: Pick<Report, 'projectId' | 'scopeContractorId'>,
+  role: string,
+): string {
   const project = tables.project[report.projectId];
   const companiesByRole = new Map<string, string | undefined>([
     ['role:site_management', project?.siteManagementName],
@@ -63,15 +71,65 @@ export function countKeys({ keys }: Report): number {
   return keys.reduce((sum, { count }) => sum + count, 0);
 }
 
+export type SignatoryDetails = Pick<Signatory, 'name' | 'role' | 'company' | 'email'>;
+
+/** Returns the change that appends a signatory with `role`, whose name is still to be typed. */
 export function buildSignatoryCreation(
   tables: ProjectTables,
   report: Report,
-  fields: Pick<Signatory, 'name' | 'role' | 'company'>,
+  role: string,
 ): RecordChange {
   const lastOrder = listSignatories(tables, report.id).at(-1)?.order ?? -1;
   return buildCreation('signatory', report.projectId, {
-    ...fields,
     reportId: report.id,
     order: lastOrder + 1,
+    role,
+    name: '',
+    company: suggestCompany(tables, report, role),
   });
+}
+
+export function buildSignatoryUpdate(
+  signatory: Signatory,
+  details: Partial<SignatoryDetails>,
+): RecordChange {
+  const { name = signatory.name } = details;
+  // An absence or a refusal must not pass to the person who replaces a signatory.
+  const signatureStatus = name === signatory.name ? signatory.signatureStatus : 'pending';
+  return buildUpdate('signatory', signatory, { ...details, signatureStatus });
+}
+
+/** A signatory's company follows the contractor, unless the author has typed another. */
+export function buildContractorScopeChanges(
+  tables: ProjectTables,
+  report: Report,
+  contractorId: string | null,
+): RecordChange[] {
+  const fields = getContractorScopeFields(tables, report, contractorId);
+  const signatoryChanges = listSignatories(tables, report.id)
+    .filter(({ role, company }) => company === suggestCompany(tables, report, role))
+    .map((signatory) =>
+      buildSignatoryUpdate(signatory, {
+        company: suggestCompany(tables, { ...report, ...fields }, signatory.role),
+      }),
+    );
+  return [buildUpdate('report', report, fields), ...signatoryChanges];
+}
+
+/** The creation of a draft, followed by those of its signatories. */
+export type DraftChanges = [RecordChange, ...RecordChange[]];
+
+export function buildDraftCreation(
+  projectId: string,
+  authorId: string,
+  fields: Omit<WritableFields['report'], 'createdAt'>,
+  signatories: SignatoryDetails[],
+): DraftChanges {
+  const createdAt = new Date().toISOString();
+  const reportChange = buildCreation('report', projectId, { ...fields, createdAt }, { authorId });
+  const reportId = reportChange.entityId;
+  const signatoryChanges = signatories.map(({ name, role, company, email }, order) =>
+    buildCreation('signatory', projectId, { reportId, order, name, role, company, email }),
+  );
+  return [reportChange, ...signatoryChanges];
 }

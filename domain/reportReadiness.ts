@@ -4,25 +4,39 @@ import { findClearanceDate } from './reportEntries';
 import { listSignatories } from './reports';
 import { hasDeletedScope, listOpenDefectsInScope } from './reportScope';
 
-export type MissingField = 'scope' | 'conclusion' | 'deadlines' | 'signatories';
+export type MissingField =
+  | 'scope'
+  | 'conclusion'
+  | 'clearanceDeadline'
+  | 'deadlineDates'
+  | 'meterReadings'
+  | 'signatories'
+  | 'signatoryNames';
+
+function findMissingConclusionField(tables: ProjectTables, report: Report): MissingField | null {
+  if (report.kind === 'clearance') return null;
+  if (report.conclusion === null) return 'conclusion';
+  if (report.conclusion === 'accepted') {
+    // A defect can enter the scope after the conclusion was chosen.
+    return listOpenDefectsInScope(tables, report).length > 0 ? 'conclusion' : null;
+  }
+  return findClearanceDate(report) ? null : 'clearanceDeadline';
+}
 
 /** Returns what the author must still supply before `report` can be previewed and signed. */
 export function listMissingFields(tables: ProjectTables, report: Report): MissingField[] {
-  const { conclusion } = report;
-  const missingFields: MissingField[] = [];
-  if (hasDeletedScope(tables, report)) missingFields.push('scope');
-
-  if (conclusion === null) {
-    missingFields.push('conclusion');
-  } else if (conclusion === 'accepted') {
-    // A defect can enter the scope after the conclusion was chosen.
-    if (listOpenDefectsInScope(tables, report).length > 0) missingFields.push('conclusion');
-  } else if (!findClearanceDate(report)) {
-    missingFields.push('deadlines');
+  const signatories = listSignatories(tables, report.id);
+  const conclusionField = findMissingConclusionField(tables, report);
+  const fields: MissingField[] = [];
+  if (hasDeletedScope(tables, report)) fields.push('scope');
+  if (conclusionField) fields.push(conclusionField);
+  if (conclusionField !== 'clearanceDeadline' && report.deadlines.some(({ date }) => !date)) {
+    fields.push('deadlineDates');
   }
-
-  if (listSignatories(tables, report.id).length === 0) missingFields.push('signatories');
-  return missingFields;
+  if (report.meterReadings.some(({ value }) => !value)) fields.push('meterReadings');
+  if (signatories.length === 0) fields.push('signatories');
+  if (signatories.some(({ name }) => !name)) fields.push('signatoryNames');
+  return fields;
 }
 
 export function countSignatories(

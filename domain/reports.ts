@@ -1,17 +1,26 @@
 import { DEFAULT_LANGUAGE } from '@/constants/languages';
+import { i18n } from '@/locales';
 import type { Language, ProjectTables, Report, Signatory } from '@/types/records';
-import type { FileReference, RecordChange } from '@/types/sync';
-import { formatIsoDate } from '@/utils/dates';
+import type { FileReference } from '@/types/sync';
 
-import { buildCreation } from './changes';
 import type { DefectDetails } from './defectDetails';
 import { findRecord } from './projectTables';
+
+/** Returns the short name of `kind`, by default in the app's language. */
+export function getReportTitle(kind: Report['kind'], language?: Language): string {
+  return i18n.t(`reports.titles.${kind}`, { lng: language });
+}
 
 /** Newest first. */
 export function listReports(tables: ProjectTables): Report[] {
   return Object.values(tables.report).sort(
     (left, right) => Date.parse(right.createdAt) - Date.parse(left.createdAt),
   );
+}
+
+/** Returns the ISO date or timestamp under which `report` is listed. */
+export function getReportDate({ inspectionDate, createdAt }: Report): string {
+  return inspectionDate ?? createdAt;
 }
 
 export function listSignatories(tables: ProjectTables, reportId: string): Signatory[] {
@@ -29,7 +38,7 @@ export function getPreviewPageCount({ signatureBoxes }: Report): number {
   return 1 + Math.max(0, ...signatureBoxes.map(({ pageIndex }) => pageIndex));
 }
 
-function getDefaultLanguage(
+export function getDefaultLanguage(
   tables: ProjectTables,
   projectId: string,
   contractorId: string | null,
@@ -38,26 +47,6 @@ function getDefaultLanguage(
     findRecord(tables.contractor, contractorId)?.language ??
     tables.project[projectId]?.reportLanguages[0] ??
     DEFAULT_LANGUAGE
-  );
-}
-
-export function buildReportCreation(
-  tables: ProjectTables,
-  projectId: string,
-  authorId: string,
-): RecordChange {
-  const now = new Date();
-  return buildCreation(
-    'report',
-    projectId,
-    {
-      kind: 'handover',
-      type: 'provisional',
-      language: getDefaultLanguage(tables, projectId, null),
-      inspectionDate: formatIsoDate(now),
-      createdAt: now.toISOString(),
-    },
-    { authorId },
   );
 }
 
@@ -74,8 +63,12 @@ export function getContractorScopeFields(
   };
 }
 
+export function listMajorDefects(defects: DefectDetails[]): DefectDetails[] {
+  return defects.filter(({ defect }) => defect.severity === 'major');
+}
+
 export function countMajorDefects(defects: DefectDetails[]): number {
-  return defects.filter(({ defect }) => defect.severity === 'major').length;
+  return listMajorDefects(defects).length;
 }
 
 export type Conclusion = NonNullable<Report['conclusion']>;

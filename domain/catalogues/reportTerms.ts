@@ -217,8 +217,28 @@ export const KEY_TERMS: TermCatalogue = {
   },
 };
 
+export const METER_TERMS: TermCatalogue = {
+  'meter:electricity': { fr: 'Électricité', de: 'Strom', it: 'Elettricità', en: 'Electricity' },
+  'meter:cold_water': { fr: 'Eau froide', de: 'Kaltwasser', it: 'Acqua fredda', en: 'Cold water' },
+  'meter:hot_water': { fr: 'Eau chaude', de: 'Warmwasser', it: 'Acqua calda', en: 'Hot water' },
+  'meter:heating': { fr: 'Chauffage', de: 'Heizung', it: 'Riscaldamento', en: 'Heating' },
+  'meter:electricity_off_peak': {
+    fr: 'Électricité, heures creuses',
+    de: 'Strom, Niedertarif',
+    it: 'Elettricità, tariffa bassa',
+    en: 'Electricity, off-peak',
+  },
+  'meter:gas': { fr: 'Gaz', de: 'Gas', it: 'Gas', en: 'Gas' },
+};
+
 const TERMS_BY_ID = new Map<string, Translations>(
-  Object.entries({ ...ROLE_TERMS, ...DEADLINE_TERMS, ...DOCUMENT_TERMS, ...KEY_TERMS }),
+  Object.entries({
+    ...ROLE_TERMS,
+    ...DEADLINE_TERMS,
+    ...DOCUMENT_TERMS,
+    ...KEY_TERMS,
+    ...METER_TERMS,
+  }),
 );
 
 /** Translates a term id, and returns any other `label` as it was typed. */

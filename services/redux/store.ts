@@ -10,12 +10,14 @@ import {
 import type { Services } from './services';
 import { recordsSlice } from './slices/records';
 import { reinspectionSlice } from './slices/reinspection';
+import { reportPreviewSlice } from './slices/reportPreview';
 import { sessionSlice } from './slices/session';
 import { syncSlice } from './slices/sync';
 
 const rootReducer = combineReducers({
   records: recordsSlice.reducer,
   reinspection: reinspectionSlice.reducer,
+  reportPreview: reportPreviewSlice.reducer,
   session: sessionSlice.reducer,
   sync: syncSlice.reducer,
 });

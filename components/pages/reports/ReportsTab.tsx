@@ -27,7 +27,7 @@ export function ReportsTab({ projectId }: ProjectParams): ReactElement {
   const navigation = useStackNavigation();
   const reportsByStatus = groupBy(listReports(useProjectTables(projectId)), ({ status }) => status);
   const [createDraft] = useAsyncAction(async () =>
-    openEditor(await dispatch(createReport(projectId))),
+    openEditor(await dispatch(createReport(projectId, { kind: 'handover' }))),
   );
 
   function openEditor(reportId: string): void {

@@ -13,7 +13,6 @@ from aplomb.field_types import (
     OptionalSha256,
     OptionalSvg,
     OptionalTimestamp,
-    RequiredText,
     ShortText,
     SortOrder,
     Timestamp,
@@ -59,8 +58,10 @@ class SignatureStatus(StrEnum):
 
 
 class Deadline(ApiSchema):
+    """`date` is null for a label that a draft took over from the previous report."""
+
     label: ShortText
-    date: datetime.date
+    date: datetime.date | None
 
 
 class KeyEntry(ApiSchema):
@@ -140,7 +141,8 @@ class ReportRecord(ReportFields, SyncedRecord):
 
 class SignatoryFields(EntityFields):
     report_id: UUID = Field(foreign_key="report.id")
-    name: RequiredText
+    # Empty for a role that a draft took over from the previous report.
+    name: ShortText
     role: ShortText
     company: ShortText = ""
     email: OptionalContactEmail = None

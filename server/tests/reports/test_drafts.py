@@ -9,6 +9,18 @@ def test_author_edits_a_draft(project, report):
     assert result["record"]["remarks"] == "Clés remises"
 
 
+def test_draft_stores_a_deadline_without_a_date(project, report):
+    deadlines = [{"label": "deadline:defect_clearance", "date": None}]
+
+    result = project.push_update("report", report["id"], deadlines=deadlines)
+
+    assert result["record"]["deadlines"] == deadlines
+
+
+def test_draft_stores_a_signatory_without_a_name(project, signatories):
+    assert project.push_update("signatory", signatories[0]["id"], name="")["statusCode"] == 200
+
+
 @pytest.mark.parametrize("op", ["upsert", "delete"])
 def test_other_member_cannot_change_a_draft(shared_project, report, op):
     change = shared_project.build_change("report", report["id"], {"remarks": "Changed"}, op)

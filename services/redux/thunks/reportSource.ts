@@ -1,3 +1,5 @@
+import { isPreviewStale } from '@/domain/reportFingerprint';
+import { ReportError } from '@/services/reports/errors';
 import { createFileLoader } from '@/services/reports/fileLoader';
 import type { ReportSource } from '@/services/reports/reportContext';
 import type { ProjectTables, Report } from '@/types/records';
@@ -17,6 +19,14 @@ export function selectReportRecords(
   const report = tables.report[id];
   if (!report) throw new Error(`No report with id "${id}"`);
   return { tables, report };
+}
+
+/** Throws if the report's preview no longer shows its records, and so must not be signed. */
+export function checkPreviewIsCurrent(state: RootState, reference: ReportReference): void {
+  const { tables, report } = selectReportRecords(state, reference);
+  if (isPreviewStale(tables, report, state.reportPreview)) {
+    throw new ReportError('previewChanged', `The preview of report "${report.id}" is stale`);
+  }
 }
 
 export function createReportSource(

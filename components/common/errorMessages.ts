@@ -23,6 +23,8 @@ const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys
   record_not_found: 'common.errors.recordNotFound',
   report_mail_limit_reached: 'common.errors.reportMailLimitReached',
   report_not_signed: 'common.errors.reportNotSigned',
+  export_in_progress: 'common.errors.exportInProgress',
+  export_limit_reached: 'common.errors.exportLimitReached',
   notice_limit_reached: 'common.errors.noticeLimitReached',
 };
 

@@ -18,6 +18,7 @@ from aplomb.downloads.router import router as downloads_router
 from aplomb.error_handling import enforce_body_limit, install_error_handling
 from aplomb.errors import ErrorResponse
 from aplomb.events.router import router as events_router
+from aplomb.exports.router import router as exports_router
 from aplomb.files.router import router as files_router
 from aplomb.files.validation import PDF_CONTENT_TYPE
 from aplomb.health import router as health_router
@@ -45,6 +46,7 @@ ROUTERS = (
     notices_router,
     reports_router,
     report_mails_router,
+    exports_router,
     downloads_router,
     events_router,
     contractor_page_router,

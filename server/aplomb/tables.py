@@ -6,6 +6,7 @@ import aplomb.accounts.models
 import aplomb.contractors.models
 import aplomb.defects.models
 import aplomb.downloads.models
+import aplomb.exports.models
 import aplomb.files.models
 import aplomb.notices.models
 import aplomb.notifications.models

@@ -1,4 +1,7 @@
-"""The production jobs: `celery --app aplomb.worker worker`, and `beat` for their schedule."""
+"""The production jobs: `celery --app aplomb.worker worker`, and `beat` for their schedule.
+
+Exports need a second worker, started with `--queues exports`.
+"""
 
 from typing import Any
 from uuid import UUID
@@ -9,15 +12,19 @@ from sqlmodel import Session
 
 from aplomb.adapters.event_bus import RedisEventBus
 from aplomb.adapters.job_queue import (
+    RUN_EXPORT_TASK,
     SEND_MAIL_TASK,
     SEND_NOTICE_TASK,
     SEND_REPORT_MAIL_TASK,
+    CeleryJobQueue,
     create_celery_app,
 )
 from aplomb.adapters.mailer import Mail, SmtpMailer
 from aplomb.adapters.object_store import S3ObjectStore
-from aplomb.database import create_mysql_engine
+from aplomb.database import Database, create_mysql_engine
 from aplomb.downloads.purge import purge_expired_downloads
+from aplomb.exports.maintenance import purge_expired_jobs, requeue_due_jobs
+from aplomb.exports.runner import ExportContext, run_export
 from aplomb.mailing.context import JobContext
 from aplomb.notices.delivery import deliver_due_notices, deliver_notice
 from aplomb.notices.reminders import send_due_reminders
@@ -33,6 +40,10 @@ engine = create_mysql_engine(str(settings.database_url))
 context = JobContext(
     settings, SmtpMailer(settings), RedisEventBus(str(settings.redis_url)), S3ObjectStore(settings)
 )
+export_context = ExportContext(
+    Database(engine), lambda: Session(engine, expire_on_commit=False), context.object_store
+)
+job_queue = CeleryJobQueue(str(settings.redis_url))
 
 
 @app.task(
@@ -78,9 +89,21 @@ def send_digests() -> None:
         send_due_digests(session, context)
 
 
+@app.task(name=RUN_EXPORT_TASK)
+def run_export_job(job_id: str) -> None:
+    run_export(export_context, UUID(job_id))
+
+
+@app.task(name="aplomb.requeue_exports")
+def requeue_exports() -> None:
+    with Session(engine) as session:
+        requeue_due_jobs(session, job_queue)
+
+
 @app.task(name="aplomb.purge")
 def run_purge() -> None:
     purge_expired_data(engine, metadata, context.object_store)
+    purge_expired_jobs(engine, context.object_store)
     purge_expired_downloads(engine, context.object_store)
 
 
@@ -88,5 +111,6 @@ def run_purge() -> None:
 app.add_periodic_task(crontab(), send_due_notices.s(), expires=300)
 app.add_periodic_task(crontab(), send_due_report_mails.s(), expires=300)
 app.add_periodic_task(crontab(), send_digests.s(), expires=300)
+app.add_periodic_task(crontab(), requeue_exports.s(), expires=300)
 app.add_periodic_task(crontab(minute="*/15"), send_reminders.s(), expires=900)
 app.add_periodic_task(crontab(minute=0), run_purge.s())

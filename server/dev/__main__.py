@@ -16,11 +16,13 @@ from sqlalchemy import make_url
 
 from aplomb.database import Database
 from aplomb.downloads.purge import purge_expired_downloads
+from aplomb.exports.maintenance import purge_expired_jobs
 from aplomb.projects.purge import purge_expired_data
 from aplomb.settings import load_settings
 from aplomb.tables import metadata
 from dev.app import create_dev_app, create_memory_app
 from dev.databases import DatabaseUnavailableError, open_database, open_temporary_database
+from dev.export_runner import poll_export_jobs
 from dev.scheduler import run_scheduler
 from dev.settings import DevSettings
 from dev.stand_ins import DirectoryObjectStore
@@ -63,6 +65,7 @@ def build_app(arguments: Namespace, settings: DevSettings, exit_stack: ExitStack
     print(f"Using database {engine.url.database} and directory {data_directory}", flush=True)
     object_store = DirectoryObjectStore(data_directory / "objects")
     purge_expired_data(engine, metadata, object_store)
+    purge_expired_jobs(engine, object_store)
     purge_expired_downloads(engine, object_store)
     return create_dev_app(Database(engine), object_store, load_or_create_jwt_secret(data_directory))
 
@@ -78,10 +81,12 @@ async def serve_app(app: FastAPI, settings: DevSettings) -> None:
     scheduler = asyncio.create_task(
         run_scheduler(app.state.adapters.database, app.state.job_context)
     )
+    export_runner = asyncio.create_task(poll_export_jobs(app.state.adapters))
     try:
         await uvicorn.Server(config).serve()
     finally:
         scheduler.cancel()
+        export_runner.cancel()
 
 
 def handle_exit_signal(signal_number: int, frame: FrameType | None) -> None:

@@ -129,6 +129,9 @@ class InProcessJobQueue:
         with Session(self._engine) as session:
             deliver_due_report_mails(session, self._context, mail_id)
 
+    def enqueue_export(self, job_id: UUID) -> None:
+        """Do nothing: `poll_export_jobs` finds the job, so the request does not wait for it."""
+
 
 class InProcessEventBus:
     def __init__(self) -> None:

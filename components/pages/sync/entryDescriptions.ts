@@ -19,6 +19,8 @@ import { getChangeKind, isChange } from './queueEntries';
 const REASON_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>> = {
   already_member: 'sync.reasons.alreadyMember',
   encrypted_pdf: 'sync.reasons.encryptedPdf',
+  export_in_progress: 'common.errors.exportInProgress',
+  export_limit_reached: 'common.errors.exportLimitReached',
   file_conflict: 'sync.reasons.fileConflict',
   file_not_found: 'sync.reasons.fileNotFound',
   file_not_uploaded: 'sync.reasons.fileNotUploaded',

@@ -10,6 +10,11 @@ from aplomb.adapters.mailer import Mail
 SEND_MAIL_TASK = "aplomb.send_mail"
 SEND_NOTICE_TASK = "aplomb.send_notice"
 SEND_REPORT_MAIL_TASK = "aplomb.send_report_mail"
+RUN_EXPORT_TASK = "aplomb.run_export"
+# It has its own worker, so that no mail waits for an export.
+EXPORT_QUEUE = "exports"
+# A job that is still due by then has been enqueued again.
+EXPORT_TASK_EXPIRY_SECONDS = 300
 
 
 class JobQueue(Protocol):
@@ -19,6 +24,8 @@ class JobQueue(Protocol):
     def enqueue_notice(self, notice_id: UUID) -> None: ...
 
     def enqueue_report_mail(self, mail_id: UUID) -> None: ...
+
+    def enqueue_export(self, job_id: UUID) -> None: ...
 
 
 def create_celery_app(redis_url: str) -> Celery:
@@ -46,3 +53,11 @@ class CeleryJobQueue:
 
     def enqueue_report_mail(self, mail_id: UUID) -> None:
         self._celery_app.send_task(SEND_REPORT_MAIL_TASK, kwargs={"mail_id": str(mail_id)})
+
+    def enqueue_export(self, job_id: UUID) -> None:
+        self._celery_app.send_task(
+            RUN_EXPORT_TASK,
+            kwargs={"job_id": str(job_id)},
+            queue=EXPORT_QUEUE,
+            expires=EXPORT_TASK_EXPIRY_SECONDS,
+        )

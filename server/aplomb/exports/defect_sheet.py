@@ -1,0 +1,72 @@
+from collections import Counter
+from collections.abc import Iterator
+from uuid import UUID
+
+from aplomb.defects.schemas import DefectEventKind, DefectStatus
+from aplomb.exports.history import CLOSURES_WITHOUT_FIX, RESULT_KINDS, HistoryEntry, find_last_time
+from aplomb.exports.labels import Labels
+from aplomb.exports.rows import DefectRow
+from aplomb.exports.sheets import CellValue
+from aplomb.exports.snapshot import ExportSnapshot
+
+DEFECT_COLUMN_WIDTHS = {
+    "number": 8,
+    "floor": 18,
+    "unit": 20,
+    "room": 18,
+    "title": 36,
+    "description": 40,
+    "contractor": 26,
+    "cfc_code": 9,
+    "status": 22,
+    "disputed": 13,
+    "severity": 14,
+    "priority": 12,
+    "created_at": 17,
+    "due_date": 12,
+    "fixed_at": 17,
+    "reinspected_at": 17,
+    "reinspection_note": 36,
+    "plan": 24,
+    "photos": 10,
+}
+
+
+def iterate_defect_rows(
+    snapshot: ExportSnapshot, labels: Labels, histories: dict[UUID, list[HistoryEntry]]
+) -> Iterator[list[CellValue]]:
+    get_text = labels.get_text
+    photo_counts = Counter(photo.defect_id for photo in snapshot.photos)
+    for defect in snapshot.list_active_defects():
+        room = snapshot.rooms[defect.room_id]
+        unit = snapshot.units[room.unit_id]
+        contractor = snapshot.contractors[defect.contractor_id] if defect.contractor_id else None
+        is_disputed = defect.is_disputed and defect.status != DefectStatus.COMPLIANT
+        cells: dict[str, CellValue] = {
+            "number": defect.number,
+            "floor": labels.get_floor_name(unit.floor_id),
+            "unit": labels.get_unit_name(unit),
+            "room": labels.get_room_name(room),
+            "title": labels.get_defect_title(defect),
+            "description": defect.description,
+            "contractor": labels.get_contractor_name(defect.contractor_id),
+            "cfc_code": contractor.cfc_code if contractor else None,
+            "status": get_text(get_status_key(defect)),
+            "disputed": get_text("yes" if is_disputed else "no"),
+            "severity": get_text(f"severity_{defect.severity}"),
+            "priority": get_text(f"priority_{defect.priority}"),
+            "created_at": defect.created_at,
+            "due_date": defect.due_date,
+            "fixed_at": find_last_time(histories[defect.id], DefectEventKind.FIX_REPORTED),
+            "reinspected_at": find_last_time(histories[defect.id], *RESULT_KINDS),
+            "reinspection_note": defect.reinspection_note,
+            "plan": labels.get_plan_name(defect.plan_id),
+            "photos": photo_counts[defect.id],
+        }
+        yield [cells[column] for column in DEFECT_COLUMN_WIDTHS]
+
+
+def get_status_key(defect: DefectRow) -> str:
+    if defect.status == DefectStatus.COMPLIANT and defect.closure_reason in CLOSURES_WITHOUT_FIX:
+        return f"closure_reason_{defect.closure_reason}"
+    return f"status_{defect.status}"

@@ -1,0 +1,110 @@
+"""Lists the stored files that belong in a final file, each with its path."""
+
+from collections import Counter
+from collections.abc import Iterator
+from dataclasses import dataclass
+from enum import StrEnum, auto
+
+from aplomb.clock import convert_to_site_date
+from aplomb.exports.labels import Labels
+from aplomb.exports.paths import PathAllocator, build_name
+from aplomb.exports.rows import FileRow
+from aplomb.exports.snapshot import ExportSnapshot
+from aplomb.reports.models import Report
+from aplomb.reports.schemas import ReportStatus
+
+
+class MissingReason(StrEnum):
+    NOT_UPLOADED = auto()
+    NOT_FINALISED = auto()
+    LOST = auto()
+
+
+@dataclass(frozen=True, slots=True)
+class ArchiveEntry:
+    path: str
+    # None if the server has never had the file.
+    file: FileRow | None
+    missing_reason: MissingReason = MissingReason.NOT_UPLOADED
+
+
+def list_entries(snapshot: ExportSnapshot, labels: Labels) -> list[ArchiveEntry]:
+    paths = PathAllocator()
+    return [
+        *iterate_reports(snapshot, labels, paths),
+        *iterate_plans(snapshot, labels, paths),
+        *iterate_photos(snapshot, labels, paths),
+    ]
+
+
+def iterate_reports(
+    snapshot: ExportSnapshot, labels: Labels, paths: PathAllocator
+) -> Iterator[ArchiveEntry]:
+    directory = f"{labels.get_text('reports_directory')}/"
+    for report in snapshot.reports:
+        path = paths.allocate_path(directory, build_report_name(snapshot, labels, report), ".pdf")
+        if report.status == ReportStatus.SIGNED and report.pdf_key:
+            yield ArchiveEntry(path, snapshot.files.get(report.pdf_key))
+        else:
+            yield ArchiveEntry(path, None, MissingReason.NOT_FINALISED)
+
+
+def build_report_name(snapshot: ExportSnapshot, labels: Labels, report: Report) -> str:
+    if report.scope_unit_id:
+        scope_parts = labels.list_location_parts(snapshot.units[report.scope_unit_id])
+    else:
+        floor_name = labels.get_floor_name(report.scope_floor_id)
+        scope_parts = [floor_name or labels.get_text("whole_building")]
+    report_date = report.inspection_date or convert_to_site_date(
+        report.signed_at or report.created_at
+    )
+    contractor_id = report.scope_contractor_id
+    return build_name(
+        report_date.isoformat(),
+        labels.get_text(f"report_{report.kind}"),
+        *scope_parts,
+        labels.get_contractor_name(contractor_id) if contractor_id else "",
+        f"v{report.version_number}",
+    )
+
+
+def iterate_plans(
+    snapshot: ExportSnapshot, labels: Labels, paths: PathAllocator
+) -> Iterator[ArchiveEntry]:
+    directory = f"{labels.get_text('plans_directory')}/"
+    for plan in snapshot.plans.values():
+        name = build_name(
+            labels.get_floor_name(plan.floor_id),
+            labels.get_text("revision", revision=plan.revision),
+            labels.get_text("current_revision") if plan.is_current else "",
+        )
+        path = paths.allocate_path(directory, name, ".pdf")
+        yield ArchiveEntry(path, snapshot.files.get(plan.pdf_key))
+
+
+def iterate_photos(
+    snapshot: ExportSnapshot, labels: Labels, paths: PathAllocator
+) -> Iterator[ArchiveEntry]:
+    root_directory = f"{labels.get_text('photos_directory')}/"
+    if photo_key := snapshot.project.photo_key:
+        path = paths.allocate_path(root_directory, labels.get_text("building_photo"), ".jpg")
+        yield ArchiveEntry(path, snapshot.files.get(photo_key))
+
+    photo_counts: Counter[tuple[int, str]] = Counter()
+    for photo in sorted(snapshot.photos, key=lambda row: snapshot.defects[row.defect_id].number):
+        defect = snapshot.defects[photo.defect_id]
+        if defect.deleted_at is not None:
+            continue
+        room = snapshot.rooms[defect.room_id]
+        unit = snapshot.units[room.unit_id]
+        floor_name = labels.get_floor_name(unit.floor_id)
+        floor_directory = paths.get_directory(root_directory, unit.floor_id, floor_name)
+        directory = paths.get_directory(floor_directory, unit.id, labels.get_unit_name(unit))
+        photo_counts[defect.number, photo.role] += 1
+        name = build_name(
+            f"{defect.number:04} {labels.get_room_name(room)}",
+            labels.get_defect_title(defect),
+            labels.get_text(f"photo_{photo.role}", index=photo_counts[defect.number, photo.role]),
+        )
+        path = paths.allocate_path(directory, name, ".jpg")
+        yield ArchiveEntry(path, snapshot.files.get(photo.storage_key))

@@ -1,0 +1,55 @@
+import logging
+from collections.abc import Callable, Iterable, Iterator
+
+from aplomb.adapters.object_store import ObjectStore
+from aplomb.exports.archive import ArchiveFile, create_generated_file, stream_archive
+from aplomb.exports.entries import MissingReason, list_entries
+from aplomb.exports.labels import Labels
+from aplomb.exports.prefetch import iterate_contents
+from aplomb.exports.readme import build_readme
+from aplomb.exports.snapshot import ExportSnapshot
+
+# Takes the processed and the total file count.
+ProgressCallback = Callable[[int, int], None]
+
+logger = logging.getLogger(__name__)
+
+
+class FinalFile:
+    def __init__(self, snapshot: ExportSnapshot, labels: Labels) -> None:
+        self._snapshot = snapshot
+        self._labels = labels
+        entries = list_entries(snapshot, labels)
+        self._stored_files = {entry.path: entry.file for entry in entries if entry.file}
+        # By path. It is complete once `iterate_chunks` is exhausted.
+        self.missing_files = {
+            entry.path: entry.missing_reason for entry in entries if entry.file is None
+        }
+        # The stored files and the register.
+        self.file_count = len(self._stored_files) + 1
+
+    def iterate_chunks(
+        self, object_store: ObjectStore, register: bytes, report_progress: ProgressCallback
+    ) -> Iterable[bytes]:
+        files = self._iterate_files(object_store, register, report_progress)
+        return stream_archive(files, self._snapshot.taken_at)
+
+    def _iterate_files(
+        self, object_store: ObjectStore, register: bytes, report_progress: ProgressCallback
+    ) -> Iterator[ArchiveFile]:
+        get_text = self._labels.get_text
+        project_id = self._snapshot.project.id
+        register_path = f"{get_text('register_title')}.xlsx"
+        yield create_generated_file(register_path, register)
+
+        contents = iterate_contents(object_store, project_id, list(self._stored_files.values()))
+        for processed_count, (path, file) in enumerate(self._stored_files.items(), start=1):
+            report_progress(processed_count, self.file_count)
+            if content := next(contents):
+                yield ArchiveFile(path, content, file.sha256)
+            else:
+                logger.error("File %s of project %s is lost or corrupt", file.key, project_id)
+                self.missing_files[path] = MissingReason.LOST
+
+        readme = build_readme(self._snapshot, self._labels, register_path, self.missing_files)
+        yield create_generated_file(get_text("readme_file_name"), readme)

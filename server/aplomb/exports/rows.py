@@ -1,0 +1,67 @@
+"""The columns that an export reads from the large tables.
+
+ORM objects would take several times the memory and the loading time.
+"""
+
+from dataclasses import dataclass
+from datetime import date, datetime
+from uuid import UUID
+
+from aplomb.defects.schemas import (
+    ClosureReason,
+    DefectEventKind,
+    DefectStatus,
+    FieldChange,
+    PhotoRole,
+    Priority,
+    Severity,
+)
+from aplomb.schemas import Translations
+
+
+@dataclass(frozen=True, slots=True)
+class DefectRow:
+    id: UUID
+    number: int
+    room_id: UUID
+    contractor_id: UUID | None
+    plan_id: UUID | None
+    title: str
+    translations: Translations | None
+    description: str
+    priority: Priority
+    severity: Severity
+    status: DefectStatus
+    closure_reason: ClosureReason | None
+    is_disputed: bool
+    reinspection_note: str
+    due_date: date | None
+    created_at: datetime
+    deleted_at: datetime | None
+
+
+@dataclass(frozen=True, slots=True)
+class EventRow:
+    defect_id: UUID
+    row_version: int
+    kind: DefectEventKind
+    actor_name: str
+    changes: list[FieldChange]
+    note: str
+    occurred_at: datetime
+
+
+@dataclass(frozen=True, slots=True)
+class PhotoRow:
+    defect_id: UUID
+    row_version: int
+    role: PhotoRole
+    storage_key: UUID
+    taken_at: datetime
+
+
+@dataclass(frozen=True, slots=True)
+class FileRow:
+    key: UUID
+    byte_count: int
+    sha256: str

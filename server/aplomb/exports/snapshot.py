@@ -1,0 +1,139 @@
+"""The records of an export's scope, read in one short transaction and used without a session."""
+
+from collections.abc import Sequence
+from dataclasses import dataclass, fields
+from datetime import datetime
+from typing import Any, TypeVar
+from uuid import UUID
+
+from sqlalchemy import ColumnElement
+from sqlalchemy import select as select_columns
+from sqlalchemy.orm import selectinload
+from sqlmodel import Session, and_, col, or_, select
+
+from aplomb.clock import get_current_time
+from aplomb.contractors.models import Contractor
+from aplomb.defects.models import Defect, DefectEvent, Photo
+from aplomb.exports.rows import DefectRow, EventRow, FileRow, PhotoRow
+from aplomb.files.models import StoredFile
+from aplomb.notices.models import DefectNotice
+from aplomb.plans.models import Plan
+from aplomb.projects.models import Floor, Project, Room, Unit
+from aplomb.reports.models import Report, Signatory
+from aplomb.reports.schemas import ReportStatus, SignatureStatus
+
+RowT = TypeVar("RowT", DefectRow, EventRow, FileRow, PhotoRow)
+
+
+@dataclass(frozen=True)
+class ExportSnapshot:
+    """With a `scope_unit`, it holds no other unit, nor another unit's room, defect or report."""
+
+    taken_at: datetime
+    project: Project
+    scope_unit: Unit | None
+    # These four include deleted records, which the history can name.
+    floors: dict[UUID, Floor]
+    units: dict[UUID, Unit]
+    rooms: dict[UUID, Room]
+    contractors: dict[UUID, Contractor]
+    # By ascending number. Only the whole building's snapshot has deleted defects.
+    defects: dict[UUID, DefectRow]
+    events: list[EventRow]
+    photos: list[PhotoRow]
+    plans: dict[UUID, Plan]
+    reports: Sequence[Report]
+    notices: Sequence[DefectNotice]
+    files: dict[UUID, FileRow]
+
+    def list_active_defects(self) -> list[DefectRow]:
+        return [defect for defect in self.defects.values() if defect.deleted_at is None]
+
+
+def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> ExportSnapshot:
+    """Call `Database.begin_snapshot` first, and close `session` without a commit."""
+    is_scope_unit = Unit.id == unit_id if unit_id else Unit.project_id == project_id
+    units = session.exec(select(Unit).where(is_scope_unit).options(selectinload("*"))).all()
+    rooms = session.exec(select(Room).join(Unit).where(is_scope_unit)).all()
+    floors = session.exec(select(Floor).where(Floor.project_id == project_id))
+    floors_by_id = {floor.id: floor for floor in floors}
+    contractors = session.exec(select(Contractor).where(Contractor.project_id == project_id)).all()
+
+    is_scope_defect = col(Defect.project_id) == project_id
+    if unit_id:
+        # A defect is often deleted because it was recorded in the wrong apartment.
+        is_scope_defect = and_(
+            col(Defect.room_id).in_([room.id for room in rooms]), col(Defect.deleted_at).is_(None)
+        )
+    defect_ids = select(Defect.id).where(is_scope_defect)
+    defects = load_rows(session, Defect, DefectRow, is_scope_defect)
+    events = load_rows(session, DefectEvent, EventRow, col(DefectEvent.defect_id).in_(defect_ids))
+    is_scope_photo = and_(col(Photo.defect_id).in_(defect_ids), col(Photo.deleted_at).is_(None))
+    photos = load_rows(session, Photo, PhotoRow, is_scope_photo)
+    files = load_rows(session, StoredFile, FileRow, col(StoredFile.project_id) == project_id)
+
+    scope_unit = session.get_one(Unit, unit_id) if unit_id else None
+    return ExportSnapshot(
+        taken_at=get_current_time(),
+        project=session.get_one(Project, project_id),
+        scope_unit=scope_unit,
+        floors=floors_by_id,
+        units={unit.id: unit for unit in units},
+        rooms={room.id: room for room in rooms},
+        contractors={contractor.id: contractor for contractor in contractors},
+        defects={defect.id: defect for defect in sorted(defects, key=lambda row: row.number)},
+        events=sorted(events, key=lambda event: event.row_version),
+        photos=sorted(photos, key=lambda photo: (photo.taken_at, photo.row_version)),
+        plans={plan.id: plan for plan in load_plans(session, project_id, scope_unit, defects)},
+        reports=load_reports(session, project_id, unit_id),
+        notices=load_notices(session, project_id),
+        files={file.key: file for file in files},
+    )
+
+
+def load_rows(
+    session: Session, model: type[Any], row_class: type[RowT], condition: ColumnElement[bool]
+) -> list[RowT]:
+    columns = [getattr(model, field.name) for field in fields(row_class)]
+    rows = session.connection().execute(select_columns(*columns).where(condition))
+    return [row_class(*row) for row in rows]
+
+
+def load_plans(
+    session: Session, project_id: UUID, scope_unit: Unit | None, defects: list[DefectRow]
+) -> Sequence[Plan]:
+    """For an apartment: every revision of its floor and of the floors that its defects are on."""
+    query = select(Plan).where(Plan.project_id == project_id, col(Plan.deleted_at).is_(None))
+    plans = session.exec(query.order_by(col(Plan.imported_at))).all()
+    if scope_unit is None:
+        return plans
+    plan_ids = {defect.plan_id for defect in defects}
+    floor_ids = {scope_unit.floor_id, *(plan.floor_id for plan in plans if plan.id in plan_ids)}
+    return [plan for plan in plans if plan.floor_id in floor_ids]
+
+
+def load_reports(session: Session, project_id: UUID, unit_id: UUID | None) -> Sequence[Report]:
+    """Return the signed reports, and the drafts with a signature that no version replaces."""
+    is_active = and_(Report.project_id == project_id, col(Report.deleted_at).is_(None))
+    replaced_ids = select(Report.previous_report_id).where(
+        is_active, col(Report.previous_report_id).is_not(None)
+    )
+    ids_with_signature = select(Signatory.report_id).where(
+        Signatory.project_id == project_id, Signatory.signature_status == SignatureStatus.SIGNED
+    )
+    awaits_finalisation = and_(
+        col(Report.id).in_(ids_with_signature), col(Report.id).not_in(replaced_ids)
+    )
+    query = select(Report).where(
+        is_active, or_(Report.status == ReportStatus.SIGNED, awaits_finalisation)
+    )
+    if unit_id:
+        query = query.where(Report.scope_unit_id == unit_id)
+    return session.exec(query.order_by(col(Report.created_at), col(Report.row_version))).all()
+
+
+def load_notices(session: Session, project_id: UUID) -> Sequence[DefectNotice]:
+    query = select(DefectNotice).where(
+        DefectNotice.project_id == project_id, col(DefectNotice.deleted_at).is_(None)
+    )
+    return session.exec(query.order_by(col(DefectNotice.created_at))).all()

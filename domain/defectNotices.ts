@@ -69,7 +69,9 @@ export function isNoticeDue(summary: NoticeSummary): boolean {
   return summary.unsentCount > 0 || findFailedNotice(summary) !== undefined;
 }
 
-export function findOverallStatus(notices: DefectNotice[]): DefectNotice['status'] | undefined {
+export function findOverallStatus(
+  notices: Pick<DefectNotice, 'status'>[],
+): DefectNotice['status'] | undefined {
   return STATUSES_BY_URGENCY.find((status) => notices.some((notice) => notice.status === status));
 }
 

@@ -29,6 +29,7 @@ import { ContractorImportScreen } from '../screens/ContractorImportScreen';
 import { DefectFormScreen } from '../screens/DefectFormScreen';
 import { DefectListScreen } from '../screens/DefectListScreen';
 import { DefectScreen } from '../screens/DefectScreen';
+import { FinalFileScreen } from '../screens/FinalFileScreen';
 import { MembersScreen } from '../screens/MembersScreen';
 import { NoticeSendingScreen } from '../screens/NoticeSendingScreen';
 import { PlanHistoryScreen } from '../screens/PlanHistoryScreen';
@@ -41,6 +42,8 @@ import { ProjectFormScreen } from '../screens/ProjectFormScreen';
 import { ProjectHomeScreen } from '../screens/ProjectHomeScreen';
 import { ReinspectionScreen } from '../screens/ReinspectionScreen';
 import { ReportEditorScreen } from '../screens/ReportEditorScreen';
+import { ReportMailScreen } from '../screens/ReportMailScreen';
+import { SignedReportScreen } from '../screens/SignedReportScreen';
 import { SigningScreen } from '../screens/SigningScreen';
 import { WalkThroughScreen } from '../screens/WalkThroughScreen';
 
@@ -93,6 +96,8 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
               <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
               <Stack.Screen name="PlanHistory" component={PlanHistoryScreen} />
               <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
+              <Stack.Screen name="SignedReport" component={SignedReportScreen} />
+              <Stack.Screen name="FinalFile" component={FinalFileScreen} />
               {/* The swipe-back gesture would compete with panning. */}
               <Stack.Group screenOptions={{ gestureEnabled: false }}>
                 <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
@@ -109,6 +114,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
                 <Stack.Screen name="BuildingSetup" component={BuildingSetupScreen} />
                 <Stack.Screen name="ContractorImport" component={ContractorImportScreen} />
                 <Stack.Screen name="NoticeSending" component={NoticeSendingScreen} />
+                <Stack.Screen name="ReportMail" component={ReportMailScreen} />
                 <Stack.Screen name="PlanImport" component={PlanImportScreen} />
               </Stack.Group>
             </>

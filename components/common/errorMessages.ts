@@ -2,6 +2,7 @@ import type { ParseKeys } from 'i18next';
 
 import { i18n } from '@/locales';
 import { ApiError, NetworkError } from '@/services/api/errors';
+import { ExportFailedError, InsufficientSpaceError } from '@/services/files/errors';
 import { UnreadableImageError } from '@/services/files/photoImport';
 import { RefusedChangesError } from '@/services/redux/thunks/defectNotices';
 import { ReportError } from '@/services/reports/errors';
@@ -30,6 +31,8 @@ const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys
 
 export function getErrorMessageKey(error: unknown): ParseKeys {
   if (error instanceof NetworkError) return 'common.errors.network';
+  if (error instanceof InsufficientSpaceError) return 'finalFile.errors.insufficientSpace';
+  if (error instanceof ExportFailedError) return 'finalFile.errors.exportFailed';
   if (error instanceof StorageError) return 'common.errors.storage';
   if (error instanceof ReadOnlyProjectError) return 'common.errors.readOnlyProject';
   if (error instanceof UnreadableImageError) return 'common.errors.unreadableImage';

@@ -39,7 +39,7 @@ export function PdfDocumentViewer({
 }: PdfDocumentViewerProps): ReactElement {
   const { t } = useTranslation();
   const { pdfViews, sharing } = useAdapters();
-  const [sharePdf] = useAsyncAction(() => sharing.sharePdf(uri));
+  const [sharePdf] = useAsyncAction(() => sharing.shareFile(uri, 'pdf'));
   const [printPdf] = useAsyncAction(() => sharing.printPdf(uri));
   useCloseOnBack(isOpen, onClose);
 

@@ -35,6 +35,12 @@ export const fileSystem: FileSystem = {
   writeFile,
   downloadFile: createDownloader(writeFile),
 
+  async getAvailableByteCount() {
+    // `navigator.storage` is undefined outside a secure context.
+    const { quota = Infinity, usage = 0 } = (await navigator.storage?.estimate()) ?? {};
+    return quota - usage;
+  },
+
   hasFile: async (path) => (await get(path, store)) !== undefined,
 
   async appendToFile(path, bytes) {

@@ -16,7 +16,7 @@ async function downloadHtml(html: string, fileName: string): Promise<void> {
 
 export const sharing: Sharing = {
   shareText: async (text) => postSystemMessage({ kind: 'sharedText', text }),
-  sharePdf: downloadFile,
+  shareFile: (uri) => downloadFile(uri),
   shareHtmlAsPdf: downloadHtml,
   printPdf: downloadFile,
 };

@@ -42,6 +42,7 @@ export class Disk {
       readFile,
       writeFile,
       downloadFile: createDownloader(writeFile),
+      getAvailableByteCount: async () => Infinity,
       hasFile: async (path) => files.has(path),
       appendToFile: async (path, bytes) =>
         writeFile(path, Buffer.concat([await readFile(path), bytes])),

@@ -50,6 +50,7 @@ export function createMemoryFileSystem(): FileSystem & { files: Map<FilePath, Ui
     readFile,
     writeFile,
     downloadFile: createDownloader(writeFile),
+    getAvailableByteCount: async () => Infinity,
     hasFile: async (path) => files.has(path),
     appendToFile: async (path, bytes) =>
       writeFile(path, Buffer.concat([await readFile(path), bytes])),

@@ -8,9 +8,12 @@ export interface DownloadRequest {
   url: string;
   headers: Record<string, string>;
   signal?: AbortSignal;
+  /** Receives the number of bytes written so far. */
+  onProgress?(byteCount: number): void;
 }
 
 export interface FileSystem {
+  getAvailableByteCount(): Promise<number>;
   hasFile(path: FilePath): Promise<boolean>;
   readFile(path: FilePath): Promise<Uint8Array>;
   /** Creates missing directories. An interrupted write leaves no partial file at `path`. */

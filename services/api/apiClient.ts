@@ -74,6 +74,40 @@ export class ApiClient {
     return (await this.http.post(`/reports/${reportId}/finalise`)).data;
   }
 
+  async sendReportMail(
+    reportId: string,
+    request: Schemas['ReportMailRequest'],
+  ): Promise<Schemas['ReportMailResponse']> {
+    return (await this.http.post(`/reports/${reportId}/mails`, request)).data;
+  }
+
+  async listReportMails(reportId: string): Promise<Schemas['ReportMailResponse'][]> {
+    return (await this.http.get(`/reports/${reportId}/mails`)).data;
+  }
+
+  async createExportJob(
+    projectId: string,
+    request: Schemas['ExportRequest'],
+  ): Promise<Schemas['ExportJobResponse']> {
+    return (await this.http.post(`/projects/${projectId}/exports`, request)).data;
+  }
+
+  async listExportJobs(projectId: string): Promise<Schemas['ExportJobResponse'][]> {
+    return (await this.http.get(`/projects/${projectId}/exports`)).data;
+  }
+
+  async getExportJob(exportId: string): Promise<Schemas['ExportJobResponse']> {
+    return (await this.http.get(`/exports/${exportId}`)).data;
+  }
+
+  async deleteExportJob(exportId: string): Promise<void> {
+    await this.http.delete(`/exports/${exportId}`);
+  }
+
+  async createExportLink(exportId: string): Promise<Schemas['DownloadLinkResponse']> {
+    return (await this.http.post(`/exports/${exportId}/link`)).data;
+  }
+
   async changeContractorLink(contractorId: string, action: LinkAction): Promise<Contractor> {
     return (await this.http.post(`/contractors/${contractorId}/${action}-link`)).data;
   }
@@ -106,13 +140,17 @@ export class ApiClient {
     if (data?.key !== key) throw new ApiError(status, undefined);
   }
 
-  /** The file system runs this request, so that the bytes do not pass through JavaScript. */
   buildDownloadRequest({ projectId, key }: Omit<FileReference, 'format'>): DownloadRequest {
+    return this.buildFileRequest(`/photos/${key}?projectId=${projectId}`);
+  }
+
+  buildExportDownloadRequest(exportId: string): DownloadRequest {
+    return this.buildFileRequest(`/exports/${exportId}/file`);
+  }
+
+  /** The file system runs this request, so that the bytes do not pass through JavaScript. */
+  private buildFileRequest(path: string): DownloadRequest {
     const { apiUrl, signal } = this.options;
-    return {
-      url: `${apiUrl}/photos/${key}?projectId=${projectId}`,
-      headers: buildAuthorizationHeaders(this.options),
-      signal,
-    };
+    return { url: `${apiUrl}${path}`, headers: buildAuthorizationHeaders(this.options), signal };
   }
 }

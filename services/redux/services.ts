@@ -1,3 +1,4 @@
+import { SharedFileCache } from '@/services/files/sharedFileCache';
 import { WorkspaceHost } from '@/services/sync/workspaceHost';
 import { createMutex } from '@/utils/concurrency';
 
@@ -5,4 +6,5 @@ import { createMutex } from '@/utils/concurrency';
 export class Services extends WorkspaceHost {
   /** Serialises the requests to `/me`, so that an older response cannot replace a newer one. */
   readonly runProfileRequest = createMutex();
+  readonly sharedFileCache = new SharedFileCache(this.adapters.fileSystem);
 }

@@ -1,5 +1,6 @@
 import type { Adapters } from '@/services/adapters';
 import { FileStore } from '@/services/files/fileStore';
+import { SHARED_FILE_DIRECTORY } from '@/services/files/sharedFileCache';
 import { AccountStorage } from '@/services/storage/accountStorage';
 
 import type { Replica } from './replica';
@@ -17,7 +18,7 @@ export async function deleteAccountData(
 ): Promise<void> {
   // Files first: on a full disk, the removal of the entries needs the space.
   await adapters.fileSystem.deleteDirectory('cache/plans');
-  await adapters.fileSystem.deleteDirectory('cache/reports');
+  await adapters.fileSystem.deleteDirectory(SHARED_FILE_DIRECTORY);
   await adapters.fileSystem.deleteDirectory('cache/Print');
   await new FileStore(adapters.fileSystem, userId).deleteAllFiles();
   await new AccountStorage(adapters, userId).removeAllEntries();

@@ -11,10 +11,11 @@ import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useCancellation } from '@/components/common/useCancellation';
 import { useLanguage } from '@/components/common/useLanguage';
+import { RegisterRow } from '@/components/pages/finalFile/RegisterRow';
 import { LANGUAGE_OPTIONS } from '@/constants/languages';
 import { describeFilter } from '@/domain/defectFilterOptions';
 import { findFilteredContractor } from '@/domain/defectFilters';
-import { useAppDispatch } from '@/services/redux/hooks';
+import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { shareDefectList } from '@/services/redux/thunks/defectListSharing';
 import { MAX_THUMBNAIL_COUNT } from '@/services/reports/defectListThumbnails';
 import type { Project } from '@/types/records';
@@ -28,7 +29,7 @@ interface ShareFormProps {
   onClose(): void;
 }
 
-/** Shares the shown defects as a PDF. Closing the sheet cancels its preparation. */
+/** Shares the shown defects as a PDF, or the register. Closing the sheet cancels their preparation. */
 export function ShareSheet({ isOpen, ...formProps }: SheetState & ShareFormProps): ReactElement {
   const { t } = useTranslation();
   return (
@@ -43,6 +44,7 @@ function ShareForm({ project, list, onClose }: ShareFormProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const appLanguage = useLanguage();
+  const isReadOnly = useIsReadOnly(project.id);
   const [createSignal] = useCancellation();
   const [language, setLanguage] = useState(
     findFilteredContractor(tables, filter)?.language ?? appLanguage,
@@ -95,6 +97,13 @@ function ShareForm({ project, list, onClose }: ShareFormProps): ReactElement {
         isLoading={isSharing}
         onPress={sharePdf}
       />
+      {!isReadOnly && (
+        <RegisterRow
+          projectId={project.id}
+          options={{ scopeUnitId: null, language }}
+          subtitle={t('finalFile.register.unfilteredContent')}
+        />
+      )}
     </>
   );
 }

@@ -18,6 +18,9 @@ function resolveTargetFile(path: FilePath): File {
 }
 
 export const fileSystem: FileSystem = {
+  // iOS returns null when it cannot read the volume's attributes.
+  getAvailableByteCount: async () => Paths.availableDiskSpace ?? Infinity,
+
   hasFile: async (path) => resolveFile(path).exists,
 
   readFile: (path) => resolveFile(path).bytes(),
@@ -33,11 +36,18 @@ export const fileSystem: FileSystem = {
     await partialFile.move(resolveFile(path), { overwrite: true });
   },
 
-  async downloadFile(path, { url, headers, signal }) {
+  async downloadFile(path, { url, headers, signal, onProgress }) {
     const partialFile = resolveTargetFile(`${path}.partial`);
     try {
-      await File.downloadFileAsync(url, partialFile, { headers, signal, idempotent: true });
+      await File.downloadFileAsync(url, partialFile, {
+        headers,
+        signal,
+        idempotent: true,
+        onProgress: onProgress && (({ bytesWritten }) => onProgress(bytesWritten)),
+      });
     } catch (error) {
+      // Android streams into the target, and keeps what it has written.
+      if (partialFile.exists) partialFile.delete();
       // The library reports an error status only in its message.
       const statusCode = /response has status:? (\d+)/.exec(String(error))?.[1];
       if (!statusCode) throw error;

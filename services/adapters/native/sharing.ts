@@ -1,15 +1,24 @@
 import { Directory, File, Paths } from 'expo-file-system';
 import { printAsync, printToFileAsync } from 'expo-print';
-import { shareAsync } from 'expo-sharing';
+import { shareAsync, type SharingOptions } from 'expo-sharing';
 import { Share } from 'react-native';
 
-import { PRINT_PAGE, type Sharing } from '../sharing';
+import { PRINT_PAGE, type SharedFormat, type Sharing } from '../sharing';
 
 /** Where expo-print writes, inside the cache directory, on iOS and Android. */
 const PRINT_DIRECTORY_NAME = 'Print';
 
-function sharePdf(uri: string): Promise<void> {
-  return shareAsync(uri, { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' });
+const OPTIONS_BY_FORMAT: Record<SharedFormat, SharingOptions> = {
+  pdf: { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' },
+  zip: { mimeType: 'application/zip', UTI: 'public.zip-archive' },
+  xlsx: {
+    mimeType: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
+    UTI: 'org.openxmlformats.spreadsheetml.sheet',
+  },
+};
+
+function shareFile(uri: string, format: SharedFormat): Promise<void> {
+  return shareAsync(uri, OPTIONS_BY_FORMAT[format]);
 }
 
 export const sharing: Sharing = {
@@ -18,7 +27,7 @@ export const sharing: Sharing = {
     await Share.share({ message });
   },
 
-  sharePdf,
+  shareFile,
 
   async shareHtmlAsPdf(html, fileName) {
     // An Android recipient can read a PDF after `shareAsync` resolves, so the next call deletes it.
@@ -36,7 +45,7 @@ export const sharing: Sharing = {
     });
     const outputFile = new File(outputDirectory, fileName);
     await new File(uri).move(outputFile);
-    await sharePdf(outputFile.uri);
+    await shareFile(outputFile.uri, 'pdf');
   },
 
   async printPdf(uri) {

@@ -1,9 +1,12 @@
 import { getPdfFile } from '@/domain/reports';
-import type { FilePath } from '@/services/adapters/fileSystem';
+import { i18n } from '@/locales';
+import { buildProvisionalPdf } from '@/services/reports/buildSignedPdf';
 import { getReportFileName } from '@/services/reports/fileName';
+import { createId } from '@/utils/ids';
 
 import type { AppThunk } from '../store';
-import { type ReportReference, selectReportRecords } from './reportSource';
+import { readPreview } from './reportSigning';
+import { createReportSource, type ReportReference, selectReportRecords } from './reportSource';
 
 /**
  * Resolves to the URI of a copy of the signed PDF under a readable name, which the recipient of a
@@ -13,16 +16,31 @@ export function exportSignedPdf(reference: ReportReference): AppThunk<Promise<st
   return async (_, getState, services) => {
     const { tables, report } = selectReportRecords(getState(), reference);
     if (!report.pdfKey) throw new Error(`Report "${report.id}" has no pdfKey`);
-    const { fileSystem } = services.adapters;
     const { fileStore, fileTransfers } = services.getWorkspace();
     const file = getPdfFile(report, report.pdfKey);
-    const copyPath: FilePath = `cache/reports/${file.key}/${getReportFileName(tables, report)}`;
+    await fileTransfers.ensureLocalFile(file);
 
-    // The viewer may still have an earlier copy open, so that one is not overwritten.
-    if (!(await fileSystem.hasFile(copyPath))) {
-      await fileTransfers.ensureLocalFile(file);
-      await fileSystem.writeFile(copyPath, await fileStore.readFile(file));
-    }
-    return fileSystem.getFileUri(copyPath);
+    return services.sharedFileCache.prepareFile(
+      { kind: 'signed_pdf', key: file.key, fileName: getReportFileName(tables, report) },
+      (path) => services.adapters.fileSystem.copyFile(fileStore.getFilePath(file), path),
+    );
+  };
+}
+
+/** Opens the share sheet with the preview and the signatures so far, marked as provisional. */
+export function shareProvisionalPdf(reference: ReportReference): AppThunk {
+  return async (_, getState, services) => {
+    const { fileSystem, sharing } = services.adapters;
+    const source = createReportSource(getState(), services, reference);
+    const { tables, report } = source;
+    const bytes = await buildProvisionalPdf(source, (await readPreview(services, report)).bytes);
+
+    const prefix = i18n.t('signedReport.provisionalFilePrefix', { lng: report.language });
+    const fileName = `${prefix}_${getReportFileName(tables, report)}`;
+    const uri = await services.sharedFileCache.prepareFile(
+      { kind: 'provisional_pdf', key: createId(), fileName },
+      (path) => fileSystem.writeFile(path, bytes),
+    );
+    await sharing.shareFile(uri, 'pdf');
   };
 }

@@ -111,6 +111,7 @@ export function restoreSession(): AppThunk {
       }
       await completePendingErasure(services).catch(logErasureFailure);
       await clearCacheFiles(adapters.fileSystem);
+      await services.sharedFileCache.deleteAllFiles();
       await dispatch(openStoredSession());
       await dispatch(releaseStagedFiles());
     });

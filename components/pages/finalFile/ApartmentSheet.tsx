@@ -1,0 +1,63 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+
+import { Chip, ChipGroup } from '@/components/common/Chip';
+import { RadioRow } from '@/components/common/RadioRow';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { Sheet, type SheetState } from '@/components/common/Sheet';
+import { useLanguage } from '@/components/common/useLanguage';
+import { isApartment, listFloorUnits } from '@/domain/building';
+import { getFloorLabel } from '@/domain/labels';
+import { useProjectTables } from '@/services/redux/hooks';
+
+interface ApartmentSheetProps extends SheetState {
+  projectId: string;
+  /** `null` stands for the whole building. */
+  unitId: string | null;
+  onSelect(unitId: string | null): void;
+}
+
+export function ApartmentSheet({
+  projectId,
+  unitId,
+  onSelect,
+  ...sheet
+}: ApartmentSheetProps): ReactElement {
+  const { t } = useTranslation();
+  const language = useLanguage();
+  const floors = listFloorUnits(useProjectTables(projectId)).filter(({ units }) =>
+    units.some(isApartment),
+  );
+
+  function selectScope(selectedUnitId: string | null): void {
+    sheet.onClose();
+    onSelect(selectedUnitId);
+  }
+
+  return (
+    <Sheet {...sheet} title={t('finalFile.scope')}>
+      <RadioRow
+        label={t('reports.wholeBuilding')}
+        isSelected={unitId === null}
+        onPress={() => selectScope(null)}
+      />
+      {floors.map(({ floor, units }) => (
+        <View key={floor.id}>
+          <SectionHeader title={getFloorLabel(floor, language)} />
+          <ChipGroup>
+            {units.filter(isApartment).map(({ id, label }) => (
+              <Chip
+                key={id}
+                label={label}
+                selectionRole="radio"
+                isSelected={id === unitId}
+                onPress={() => selectScope(id)}
+              />
+            ))}
+          </ChipGroup>
+        </View>
+      ))}
+    </Sheet>
+  );
+}

@@ -1,0 +1,23 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Card } from '@/components/common/Card';
+import { SectionHeader } from '@/components/common/SectionHeader';
+import { Text } from '@/components/common/Text';
+
+export function FingerprintCard({ sha256 }: { sha256: string }): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <>
+      <SectionHeader title={t('signedReport.fingerprint.title')} />
+      <Card>
+        <Text selectable variant="label">
+          {sha256}
+        </Text>
+        <Text variant="caption" color="secondaryText">
+          {t('signedReport.fingerprint.hint')}
+        </Text>
+      </Card>
+    </>
+  );
+}

@@ -1,0 +1,94 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Banner } from '@/components/common/Banner';
+import { Button } from '@/components/common/Button';
+import { useFileUri } from '@/components/common/useFileUri';
+import { useLanguage } from '@/components/common/useLanguage';
+import { Header } from '@/components/layout/Header';
+import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
+import { Screen } from '@/components/layout/Screen';
+import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
+import { ScrollContent } from '@/components/layout/ScrollContent';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { VersionBanner } from '@/components/pages/reports/VersionBanner';
+import { getPdfFile, getReportTitle } from '@/domain/reports';
+import { findNewerVersion } from '@/domain/reportVersions';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import type { StackParams } from '@/types/navigation';
+import type { Report } from '@/types/records';
+import { joinParts } from '@/utils/text';
+
+import { FingerprintCard } from './FingerprintCard';
+import { MailHistory } from './MailHistory';
+import { PdfActions } from './PdfActions';
+import { SignatureList } from './SignatureList';
+import { SummaryCard } from './SummaryCard';
+import { useOpenSignedPdf } from './useOpenSignedPdf';
+import { VersionList } from './VersionList';
+
+export function SignedReportPage({
+  projectId,
+  reportId,
+}: StackParams['SignedReport']): ReactElement {
+  const report = useProjectTables(projectId).report[reportId];
+  if (report?.status !== 'signed' || !report.pdfKey) return <MissingRecordScreen />;
+  return <SignedReportContent key={report.id} report={report} pdfKey={report.pdfKey} />;
+}
+
+function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: string }): ReactElement {
+  const { id: reportId, projectId } = report;
+  const { t } = useTranslation();
+  const language = useLanguage();
+  const navigation = useStackNavigation();
+  const isReadOnly = useIsReadOnly(projectId);
+  const hasNewerVersion = findNewerVersion(useProjectTables(projectId), report) !== undefined;
+  const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
+  const pdfFile = useFileUri(getPdfFile(report, pdfKey));
+  const isUnavailable = pdfFile.status === 'unavailable';
+  const [openPdf, isOpening] = useOpenSignedPdf(report);
+
+  const subtitle = joinParts([
+    t('reports.statuses.signed'),
+    t('reportPdf.version', { version: report.versionNumber }),
+  ]);
+  const header = <Header title={getReportTitle(report.kind, language)} subtitle={subtitle} />;
+  const mailButton = (
+    <Button
+      label={t('signedReport.mail.title')}
+      icon="mail"
+      isExpanded
+      onPress={() => navigation.navigate('ReportMail', { projectId, reportId })}
+    />
+  );
+
+  return (
+    <>
+      <Screen header={header} footer={!isReadOnly && mailButton}>
+        <ScrollContent>
+          {hasNewerVersion && <VersionBanner report={report} />}
+          {isUnavailable && (
+            <Banner
+              tone="warning"
+              icon={isOffline ? 'cloudOff' : 'cloudError'}
+              message={t(`signedReport.unavailable.${isOffline ? 'offline' : 'failed'}`)}
+            />
+          )}
+          <SummaryCard report={report} pdfFile={pdfFile} onOpen={openPdf}>
+            <PdfActions
+              report={report}
+              isDisabled={isUnavailable}
+              isOpening={isOpening}
+              onOpen={openPdf}
+            />
+          </SummaryCard>
+          <SignatureList report={report} />
+          {!isReadOnly && <MailHistory report={report} />}
+          <VersionList report={report} canCreateVersion={!isReadOnly && !hasNewerVersion} />
+          {report.pdfSha256 && <FingerprintCard sha256={report.pdfSha256} />}
+        </ScrollContent>
+      </Screen>
+      <ScreenTapGuard />
+    </>
+  );
+}

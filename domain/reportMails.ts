@@ -1,0 +1,103 @@
+import type { Schemas } from '@/types/api';
+import type { Contractor, ProjectTables, Report, Signatory } from '@/types/records';
+import { normalizeForSearch } from '@/utils/text';
+
+import type { ROLE_TERMS } from './catalogues/reportTerms';
+import { listContractors } from './contractors';
+import { normalizeEmail } from './members';
+import { listSignatories } from './reports';
+
+export type ReportMail = Schemas['ReportMailResponse'];
+export type MailDelivery = ReportMail['recipients'][number];
+
+const CONTRACTOR_ROLE: keyof typeof ROLE_TERMS = 'role:contractor';
+
+export interface MailCandidate {
+  email: string;
+  name: string;
+  group: 'signatories' | 'contractors' | 'colleagues';
+  /** A signatory's role, as a term id or typed text. */
+  role?: string;
+  isPreselected: boolean;
+  /** Belongs to a contractor, and the report is not limited to that contractor's defects. */
+  isOutsideScope: boolean;
+}
+
+function findSignatoryContractors(contractors: Contractor[], signatory: Signatory): Contractor[] {
+  const email = normalizeEmail(signatory.email);
+  const names = [signatory.company, signatory.name].map(normalizeForSearch);
+  return contractors.filter(
+    (contractor) =>
+      normalizeEmail(contractor.email) === email ||
+      names.includes(normalizeForSearch(contractor.company)),
+  );
+}
+
+/** Returns each known address once: the signatories', then the contractors', then the colleagues'. */
+export function listMailCandidates(tables: ProjectTables, report: Report): MailCandidate[] {
+  const isOwnReport = ({ id }: Contractor): boolean => id === report.scopeContractorId;
+  // The report's contractor comes first, so that it also keeps an address that two firms share.
+  const contractors = listContractors(tables).sort(
+    (left, right) => Number(isOwnReport(right)) - Number(isOwnReport(left)),
+  );
+
+  function buildSignatoryCandidate(signatory: Signatory): MailCandidate {
+    const { email, name, role } = signatory;
+    const matches = findSignatoryContractors(contractors, signatory);
+    const isOutsideScope =
+      matches.length > 0
+        ? !matches.some(isOwnReport)
+        : role === CONTRACTOR_ROLE && report.scopeContractorId === null;
+    return {
+      email,
+      name,
+      role,
+      group: 'signatories',
+      isPreselected: !isOutsideScope,
+      isOutsideScope,
+    };
+  }
+
+  const candidates: MailCandidate[] = [
+    ...listSignatories(tables, report.id).map(buildSignatoryCandidate),
+    ...contractors.map((contractor): MailCandidate => ({
+      email: contractor.email,
+      name: contractor.company,
+      group: 'contractors',
+      isPreselected: isOwnReport(contractor),
+      isOutsideScope: !isOwnReport(contractor),
+    })),
+    ...Object.values(tables.project_member).map(({ email, name }): MailCandidate => ({
+      email,
+      name,
+      group: 'colleagues',
+      isPreselected: false,
+      isOutsideScope: false,
+    })),
+  ];
+
+  const candidatesByEmail = new Map<string, MailCandidate>();
+  for (const candidate of candidates) {
+    const email = normalizeEmail(candidate.email);
+    if (email && !candidatesByEmail.has(email))
+      candidatesByEmail.set(email, { ...candidate, email });
+  }
+  return [...candidatesByEmail.values()];
+}
+
+export function hasQueuedDelivery(mails: ReportMail[]): boolean {
+  return mails.some(({ recipients }) => recipients.some(({ status }) => status === 'queued'));
+}
+
+/** Returns the time of the latest mail to each address, failed deliveries aside. */
+export function indexMailTimestamps(mails: ReportMail[]): Map<string, string> {
+  return new Map(
+    [...mails]
+      .sort((left, right) => Date.parse(left.createdAt) - Date.parse(right.createdAt))
+      .flatMap(({ recipients, createdAt }) =>
+        recipients
+          .filter(({ status }) => status !== 'failed')
+          .map(({ email, sentAt }) => [normalizeEmail(email), sentAt ?? createdAt] as const),
+      ),
+  );
+}

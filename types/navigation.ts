@@ -42,7 +42,12 @@ export type StackParams = {
     pickerResult?: PositionPickerResult;
   };
   Defect: ProjectParams & { defectId: string };
-  DefectList: ProjectParams & { preset?: DefectListPreset; contractorId?: string; unitId?: string };
+  DefectList: ProjectParams & {
+    preset?: DefectListPreset;
+    contractorId?: string;
+    floorId?: string;
+    unitId?: string;
+  };
   /** Without `defectId`, goes through the open defects; the other ids preset its filter. */
   Reinspection: ProjectParams & { defectId?: string; contractorId?: string; unitId?: string };
   /** `unitId` is the unit whose walk-through opened the plan; `defectId` is shown at first. */

@@ -23,6 +23,8 @@ interface ButtonProps {
   isLoading?: boolean;
   /** Takes the free width of a row. */
   isExpanded?: boolean;
+  /** Shows only `icon`; screen readers still read `label`. */
+  isLabelHidden?: boolean;
 }
 
 export function Button({
@@ -33,10 +35,12 @@ export function Button({
   isDisabled = false,
   isLoading = false,
   isExpanded = false,
+  isLabelHidden = false,
 }: ButtonProps): ReactElement {
   const { foreground, background } = VARIANTS[variant];
   return (
     <Touchable
+      aria-label={isLabelHidden ? label : undefined}
       aria-busy={isLoading}
       disabled={isDisabled || isLoading}
       onPress={() => onPress()}
@@ -49,9 +53,11 @@ export function Button({
     >
       {isLoading && <ActivityIndicator color={COLORS[foreground]} />}
       {icon && !isLoading && <Icon name={icon} size={22} color={foreground} />}
-      <Text variant="heading" color={foreground} style={styles.label}>
-        {label}
-      </Text>
+      {!isLabelHidden && (
+        <Text variant="heading" color={foreground} style={styles.label}>
+          {label}
+        </Text>
+      )}
     </Touchable>
   );
 }

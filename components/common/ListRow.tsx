@@ -11,6 +11,8 @@ interface ListRowProps {
   icon: IconName;
   title: string;
   subtitle?: string;
+  /** Truncates a longer subtitle. */
+  subtitleLineCount?: number;
   value?: string;
   tone?: Tone;
   trailing?: ReactNode;
@@ -22,6 +24,7 @@ export function ListRow({
   icon,
   title,
   subtitle,
+  subtitleLineCount,
   value,
   tone = 'primary',
   trailing,
@@ -34,7 +37,11 @@ export function ListRow({
       </View>
       <View style={styles.titles}>
         <Text variant="bodyLarge">{title}</Text>
-        {subtitle ? <Text color="secondaryText">{subtitle}</Text> : null}
+        {subtitle ? (
+          <Text color="secondaryText" numberOfLines={subtitleLineCount}>
+            {subtitle}
+          </Text>
+        ) : null}
       </View>
       {value ? (
         <Text color="secondaryText" numberOfLines={2} style={styles.value}>

@@ -19,6 +19,8 @@ export const EMAIL_INPUT_PROPS = {
   autoCorrect: false,
 } as const;
 
+export const NAME_INPUT_PROPS = { autoCapitalize: 'words', autoCorrect: false } as const;
+
 export function createTextSchema(maxLength: number): StringSchema {
   return string()
     .trim()

@@ -43,6 +43,7 @@ export interface DefectListState {
 function buildInitialFilter({
   preset,
   contractorId,
+  floorId,
   unitId,
 }: StackParams['DefectList']): DefectFilter {
   return {
@@ -50,6 +51,7 @@ function buildInitialFilter({
     status: preset === 'closed' ? [...CLOSED_STATUSES] : [],
     flags: preset && preset !== 'closed' ? [preset] : [],
     contractor: contractorId ? [contractorId] : [],
+    floor: floorId ? [floorId] : [],
     unit: unitId ? [unitId] : [],
   };
 }

@@ -1,7 +1,11 @@
 import type { ProjectTables, Report } from '@/types/records';
+import { groupBy } from '@/utils/collections';
 
 import { type DefectDetails, listDefectDetails } from './defectDetails';
-import { listOpenDefectsInScope } from './reportScope';
+import { type DefectEvent, findFieldChange } from './defectHistory';
+import { findRecord } from './projectTables';
+import { listSignatories } from './reports';
+import { isInScope, listReportDefects } from './reportScope';
 
 interface PrintedDefect extends DefectDetails {
   printedNumber: number;
@@ -9,8 +13,15 @@ interface PrintedDefect extends DefectDetails {
 
 /** What differs between the signed pages and the synced records. */
 export interface ReportAnnex {
+  lastSignedAt: string;
   renumberedDefects: PrintedDefect[];
+  /** Recorded in the report's scope before the last signature. */
   missingDefects: DefectDetails[];
+  /**
+   * Recorded before the last signature, and in scope through a change that reached the server
+   * after it. A colleague may have made that change earlier, offline.
+   */
+  movedDefects: DefectDetails[];
 }
 
 /** Returns the defects that the preview of `report` lists, whatever their status is now. */
@@ -22,15 +33,65 @@ export function listPrintedDefects(tables: ProjectTables, report: Report): Print
   });
 }
 
-/** Returns `null` when the signed pages need no annex. */
+function findLastSignedAt(tables: ProjectTables, report: Report): string | undefined {
+  return listSignatories(tables, report.id)
+    .flatMap(({ signatureStatus, signedAt }) => (signatureStatus === 'signed' && signedAt) || [])
+    .sort((left, right) => Date.parse(left) - Date.parse(right))
+    .at(-1);
+}
+
+/** Tells whether the defect was in scope before `events`, which are its latest, oldest first. */
+function wasInScope(
+  tables: ProjectTables,
+  report: Report,
+  details: DefectDetails,
+  events: DefectEvent[],
+): boolean {
+  if (events.find(({ kind }) => kind === 'deleted' || kind === 'restored')?.kind === 'restored') {
+    return false;
+  }
+  const updates = events.filter(({ kind }) => kind === 'updated');
+
+  function getEarlierId(field: 'contractorId' | 'roomId'): string | null {
+    const [change] = updates.flatMap((event) => findFieldChange(event, field) ?? []);
+    const value = change ? change.oldValue : details.defect[field];
+    return typeof value === 'string' ? value : null;
+  }
+
+  const unit = findRecord(tables.unit, findRecord(tables.room, getEarlierId('roomId'))?.unitId);
+  const defect = { ...details.defect, contractorId: getEarlierId('contractorId') };
+  const floor = findRecord(tables.floor, unit?.floorId);
+  return isInScope({ ...details, defect, unit, floor }, report);
+}
+
+/**
+ * Returns `null` when the signed pages need no annex. A defect that was recorded after the last
+ * signature is no part of the report.
+ */
 export function findReportAnnex(tables: ProjectTables, report: Report): ReportAnnex | null {
+  const lastSignedAt = findLastSignedAt(tables, report);
+  if (!lastSignedAt) return null;
+  const isAfterSigning = (time: string): boolean => Date.parse(time) > Date.parse(lastSignedAt);
+
   const printedIds = new Set(report.defectSnapshots.map(({ id }) => id));
   const renumberedDefects = listPrintedDefects(tables, report).filter(
     ({ defect, printedNumber }) => defect.number !== printedNumber,
   );
-  const missingDefects = listOpenDefectsInScope(tables, report).filter(
-    ({ defect }) => !printedIds.has(defect.id),
+  const unlistedDefects = listReportDefects(tables, report).filter(
+    ({ defect }) => !printedIds.has(defect.id) && !isAfterSigning(defect.createdAt),
   );
-  const isEmpty = renumberedDefects.length === 0 && missingDefects.length === 0;
-  return isEmpty ? null : { renumberedDefects, missingDefects };
+  if (renumberedDefects.length === 0 && unlistedDefects.length === 0) return null;
+
+  const laterEvents = Object.values(tables.defect_event)
+    .filter(({ occurredAt }) => isAfterSigning(occurredAt))
+    .sort((left, right) => left.rowVersion - right.rowVersion);
+  const eventsByDefectId = groupBy(laterEvents, ({ defectId }) => defectId);
+  const isMissing = (details: DefectDetails): boolean =>
+    wasInScope(tables, report, details, eventsByDefectId.get(details.defect.id) ?? []);
+  return {
+    lastSignedAt,
+    renumberedDefects,
+    missingDefects: unlistedDefects.filter(isMissing),
+    movedDefects: unlistedDefects.filter((details) => !isMissing(details)),
+  };
 }

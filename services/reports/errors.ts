@@ -1,4 +1,6 @@
-type ReportErrorReason = 'tooLarge' | 'unconfirmedReport' | 'unconfirmedDefect' | 'previewChanged';
+import type { FinalisationBlocker } from '@/domain/reportFinalisation';
+
+type ReportErrorReason = FinalisationBlocker | 'tooLarge' | 'previewChanged';
 
 /** A report cannot be previewed or finalised. */
 export class ReportError extends Error {

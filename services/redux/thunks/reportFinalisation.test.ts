@@ -1,17 +1,21 @@
-import { COLORS } from '@/constants/theme';
 import { createReportStore } from '@/dev/testing/createReportStore';
 import { createTestStore } from '@/dev/testing/createTestStore';
+import { acceptUpload } from '@/dev/testing/mockServer';
+import { containsRectangle, findChangedArea, readPageContents } from '@/dev/testing/pdfChanges';
 import { readPdfText } from '@/dev/testing/pdfQueries';
+import { createPlan } from '@/dev/testing/planFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
-import { createDraft, createPullRoute } from '@/dev/testing/reportFactory';
+import { readPdf, type RenderedPage } from '@/dev/testing/readPdf';
+import { createDraft, createPullRoute, createReportRoutes } from '@/dev/testing/reportFactory';
 import { buildCreation } from '@/domain/changes';
 import { getPdfFile } from '@/domain/reports';
 import { NetworkError } from '@/services/api/errors';
-import { PAGE_SIZE } from '@/services/reports/pdf/styles';
+import type { Report } from '@/types/records';
 
 import { saveChanges } from './records';
 import { finaliseReport } from './reportFinalisation';
+
+const CAPTION_HEIGHT = 20;
 
 it('stores the signed record that the server returns', async () => {
   const { store, report, getReport, signDraft } = await createReportStore();
@@ -22,83 +26,77 @@ it('stores the signed record that the server returns', async () => {
   expect(getReport()).toMatchObject({ status: 'signed', pdfKey: expect.any(String) });
 });
 
-describe('the signed PDF', () => {
-  it('has the signature inside its box', async () => {
-    const { store, report, getReport, readFile, signDraft } = await createReportStore();
-    await signDraft();
+describe('a report that is signed offline and then renumbered by the server', () => {
+  let box: Report['signatureBoxes'][number];
+  let previewBytes: Uint8Array;
+  let signedBytes: Uint8Array;
+  let previewPages: RenderedPage[];
+  let signedPages: RenderedPage[];
 
-    await store.dispatch(finaliseReport(report));
-
-    const { pageIndex, x, y, width, height } = getReport().signatureBoxes[0]!;
-    const page = (await readPdf(await readFile(getReport().pdfKey), 3))[pageIndex]!;
-    const colors = [-0.02, 0.05, 0.95, 1.02].map((fraction) =>
-      getPixelColor(
-        page,
-        (x + fraction * width) / PAGE_SIZE.width,
-        (y + height / 2) / PAGE_SIZE.height,
-      ),
-    );
-    expect(colors).toEqual([COLORS.surface, COLORS.primary, COLORS.primary, COLORS.surface]);
-  });
-
-  it('says who declined to sign', async () => {
+  beforeAll(async () => {
     const factory = new ProjectFactory();
-    const draft = createDraft(factory);
-    factory.createRecord('signatory', { signatureStatus: 'declined' });
-    const { store, report, getReport, readFile, signDraft } = await createReportStore(
-      factory,
-      draft,
-    );
-    await signDraft();
-
-    await store.dispatch(finaliseReport(report));
-
-    expect(await readPdfText(await readFile(getReport().pdfKey))).toContain('A refusé de signer');
-  });
-
-  it('has no annex when the sync changed nothing', async () => {
-    const factory = new ProjectFactory();
-    factory.createRecord('defect');
-    const { store, report, getReport, readFile, signDraft } = await createReportStore(factory);
-    await signDraft();
-
-    await store.dispatch(finaliseReport(report));
-
-    expect(await readPdfText(await readFile(getReport().pdfKey))).not.toContain('Annexe');
-  });
-
-  it('keeps the signed pages and gives a changed number in the annex', async () => {
-    const factory = new ProjectFactory();
-    const defect = factory.createRecord('defect', { number: 1, rowVersion: 0 });
+    const plan = await createPlan(factory);
+    const roomId = factory.createRecord('room').id;
     const { store, report, routes, getReport, readFile, signDraft } =
       await createReportStore(factory);
+    for (const route of Object.keys(routes)) delete routes[route];
+    const fields = { roomId, title: 'Fissure', planId: plan.id, x: 0.8, y: 0.3 };
+    const createdAt = '2020-01-08T09:00:00Z';
+    const creation = buildCreation(
+      'defect',
+      factory.projectId,
+      { ...fields, createdAt },
+      { number: 1 },
+    );
+    await store.dispatch(saveChanges([creation]));
     await signDraft();
-    const record = { ...defect, number: 8, rowVersion: 50 };
-    routes['GET /changes'] = createPullRoute([{ entity: 'defect', record }]);
 
+    const record = factory.createRecord('defect', { title: 'Porte rayée', number: 1, createdAt });
+    factory.createRecord('defect', { ...fields, id: creation.entityId, number: 2, createdAt });
+    Object.assign(routes, createReportRoutes(factory, report.id), {
+      'GET /changes': createPullRoute([{ entity: 'defect', record }]),
+    });
     await store.dispatch(finaliseReport(report));
 
-    const previewPages = await readPdf(await readFile(getReport().previewPdfKey));
-    const [, defectPage, , annexPage] = await readPdf(await readFile(getReport().pdfKey));
-    expect(defectPage!.text).toContain('1* Fissure');
-    expect(Buffer.compare(defectPage!.pixels, previewPages[1]!.pixels)).toBe(0);
-    expect(annexPage!.text).toContain('Le n° 1* devient le n° 8');
+    box = getReport().signatureBoxes[0]!;
+    previewBytes = await readFile(getReport().previewPdfKey);
+    signedBytes = await readFile(getReport().pdfKey);
+    previewPages = await readPdf(previewBytes);
+    signedPages = await readPdf(signedBytes);
   });
 
-  it('lists a defect that a colleague synced after the signature in the annex', async () => {
-    const factory = new ProjectFactory();
-    factory.createRecord('room');
-    const { store, report, routes, getReport, readFile, signDraft } =
-      await createReportStore(factory);
-    await signDraft();
-    const record = factory.createRecord('defect', { title: 'Porte rayée' });
-    routes['GET /changes'] = createPullRoute([{ entity: 'defect', record }]);
+  it('keeps the content streams of the signed pages', async () => {
+    const signedContents = await readPageContents(signedBytes);
 
-    await store.dispatch(finaliseReport(report));
+    for (const [pageIndex, streams] of (await readPageContents(previewBytes)).entries()) {
+      expect(signedContents[pageIndex]).toEqual(expect.arrayContaining(streams));
+    }
+  });
 
-    expect(await readPdfText(await readFile(getReport().pdfKey))).toMatch(
-      /Annexe non signée.*Porte rayée/,
+  it('changes no pixel outside the signature box and its caption', () => {
+    const changedAreas = previewPages.map((page, index) =>
+      findChangedArea(page, signedPages[index]!),
     );
+
+    const [area] = changedAreas.splice(box.pageIndex, 1);
+    expect(changedAreas.filter(Boolean)).toEqual([]);
+    expect(containsRectangle({ ...box, height: box.height + CAPTION_HEIGHT }, area!)).toBe(true);
+  });
+
+  it('still shows the provisional number on the signed pages', () => {
+    const pages = signedPages.slice(0, previewPages.length);
+
+    expect(pages.map(({ text }) => text).join()).toContain('1* Fissure');
+  });
+
+  it('gives the final number in the annex', () => {
+    expect(signedPages.at(-1)!.text).toMatch(
+      /Annexe non signée.*Le n° 1\* devient le n° 2 Fissure/s,
+    );
+  });
+
+  it("lists the colleague's defect in the annex", () => {
+    expect(signedPages.at(-1)!.text).toMatch(/Défauts absents des pages signées.*1 Porte rayée/s);
   });
 });
 
@@ -140,6 +138,20 @@ describe('preconditions', () => {
     });
   });
 
+  it('stores no PDF while a signatory is pending', async () => {
+    const factory = new ProjectFactory();
+    const draft = createDraft(factory);
+    factory.createRecord('signatory');
+    const { store, report, getReport, signDraft } = await createReportStore(factory, draft);
+    await signDraft();
+
+    await expect(store.dispatch(finaliseReport(report))).rejects.toMatchObject({
+      reason: 'incompleteSignatures',
+    });
+
+    expect(getReport().pdfKey).toBeNull();
+  });
+
   it('rejects when the preview is not the file that was signed', async () => {
     const { store, report, workspace, getReport, signDraft } = await createReportStore();
     await signDraft();
@@ -166,20 +178,91 @@ describe('preconditions', () => {
   });
 });
 
-it('resumes after a restart with the PDF that it had stored', async () => {
-  const { store, report, adapters, workspace, routes, getReport, signDraft } =
-    await createReportStore();
-  const onlineRoutes = { ...routes };
-  delete routes['POST /photos'];
-  await signDraft();
-  await expect(store.dispatch(finaliseReport(report))).rejects.toThrow(NetworkError);
-  workspace.close();
-  const restartedApp = await createTestStore({ adapters, routes: onlineRoutes });
+describe('after an interruption', () => {
+  /** The second signatory is absent, unless a pull says otherwise. */
+  async function createSignedDraft() {
+    const factory = new ProjectFactory();
+    const draft = createDraft(factory);
+    const absentSignatory = factory.createRecord('signatory', { signatureStatus: 'absent' });
+    const reportStore = await createReportStore(factory, draft);
+    await reportStore.signDraft();
+    const record = { ...absentSignatory, signatureStatus: 'declined', rowVersion: 5000 } as const;
+    return { ...reportStore, pullRefusal: createPullRoute([{ entity: 'signatory', record }]) };
+  }
 
-  await restartedApp.store.dispatch(finaliseReport(report));
+  async function interruptFinalisation(failingRoute: 'upload' | 'finalise') {
+    const reportStore = await createSignedDraft();
+    const { store, report, routes } = reportStore;
+    const onlineRoutes = { ...routes };
+    delete routes[
+      failingRoute === 'upload' ? 'POST /photos' : `POST /reports/${report.id}/finalise`
+    ];
+    await expect(store.dispatch(finaliseReport(report))).rejects.toThrow(NetworkError);
+    Object.assign(routes, onlineRoutes);
+    return reportStore;
+  }
 
-  expect(restartedApp.store.getState().records[report.projectId]?.report[report.id]).toMatchObject({
-    status: 'signed',
-    pdfKey: getReport().pdfKey,
+  it.each(['upload', 'finalise'] as const)(
+    'resumes a failed %s after a restart, with the PDF that it had stored',
+    async (failingRoute) => {
+      const { report, adapters, workspace, routes, getReport } =
+        await interruptFinalisation(failingRoute);
+      workspace.close();
+      const { store } = await createTestStore({ adapters, routes });
+
+      await store.dispatch(finaliseReport(report));
+
+      expect(store.getState().records[report.projectId]?.report[report.id]).toMatchObject({
+        status: 'signed',
+        pdfKey: getReport().pdfKey,
+      });
+    },
+  );
+
+  it('succeeds when the server has locked the report and the response was lost', async () => {
+    const { store, report, routes, getReport } = await interruptFinalisation('finalise');
+    const record = { ...getReport(), status: 'signed', rowVersion: 5000 } as const;
+    routes['GET /changes'] = createPullRoute([{ entity: 'report', record }]);
+
+    await store.dispatch(finaliseReport(report));
+
+    expect(getReport()).toEqual(record);
+  });
+
+  it('replaces the stored PDF when a signatory has changed since', async () => {
+    const { store, report, routes, pullRefusal, getReport, readFile } =
+      await interruptFinalisation('upload');
+    routes['GET /changes'] = pullRefusal;
+
+    await store.dispatch(finaliseReport(report));
+
+    expect(await readPdfText(await readFile(getReport().pdfKey))).toContain('A refusé de signer');
+  });
+
+  it('replaces the stored PDF when a signatory changes during its upload', async () => {
+    const { store, report, routes, pullRefusal, getReport, readFile } = await createSignedDraft();
+
+    await store.dispatch(
+      finaliseReport(report, (step) => {
+        if (step === 'uploading') routes['GET /changes'] = pullRefusal;
+      }),
+    );
+
+    expect(await readPdfText(await readFile(getReport().pdfKey))).toContain('A refusé de signer');
+  });
+
+  it('uploads the stored PDF again when the server lacks it', async () => {
+    const { store, report, routes, getReport } = await interruptFinalisation('finalise');
+    const finaliseRoute = `POST /reports/${report.id}/finalise`;
+    const acceptFinalisation = routes[finaliseRoute]!;
+    routes[finaliseRoute] = () => [409, { errorCode: 'file_not_uploaded' }];
+    routes['POST /photos'] = (request) => {
+      routes[finaliseRoute] = acceptFinalisation;
+      return acceptUpload(request);
+    };
+
+    await store.dispatch(finaliseReport(report));
+
+    expect(getReport().status).toBe('signed');
   });
 });

@@ -1,10 +1,14 @@
-import { isConfirmed } from '@/domain/changes';
-import { listPrintedDefects } from '@/domain/reportAnnex';
+import { findFinalisationBlocker, serializeSigningState } from '@/domain/reportFinalisation';
 import { getPdfFile, listSignatories } from '@/domain/reports';
+import { ApiError } from '@/services/api/errors';
 import { buildSignedPdf } from '@/services/reports/buildSignedPdf';
 import { ReportError } from '@/services/reports/errors';
+import { readSigningStateHash } from '@/services/reports/signingStateHash';
+import type { Report } from '@/types/records';
+import type { FileReference } from '@/types/sync';
 
 import type { AppThunk } from '../store';
+import { discardFiles } from './files';
 import { syncRecords } from './records';
 import { saveReportPdf } from './reportPdf';
 import { readPreview } from './reportSigning';
@@ -12,36 +16,42 @@ import { createReportSource, type ReportReference, selectReportRecords } from '.
 
 export type FinalisationStep = 'syncing' | 'drawing' | 'uploading';
 
-/** Syncs, then rejects unless the server has the report, its signatories and its defects. */
-function confirmReport(reference: ReportReference): AppThunk {
+interface StoredPdf {
+  file: FileReference;
+  /** The result of `serializeSigningState` for the records that the PDF shows. */
+  signingState: string;
+}
+
+/** Syncs, then rejects if the report cannot be finalised yet. */
+function confirmReport(
+  reference: ReportReference,
+): AppThunk<Promise<{ report: Report; signingState: string }>> {
   return async (dispatch, getState, services) => {
     await dispatch(syncRecords());
     const { tables, report } = selectReportRecords(getState(), reference);
-
-    const recordIds = [report, ...listSignatories(tables, report.id)].map(({ id }) => id);
-    const changes = services.getWorkspace().replica.listChanges();
-    const change = changes.find(({ entityId }) => recordIds.includes(entityId));
-    if (change) {
-      const message = `Change "${change.changeId}" is still queued, with errorCode ${change.errorCode}`;
-      throw new ReportError('unconfirmedReport', message);
+    const queuedChanges = services.getWorkspace().replica.listChanges();
+    const blocker = findFinalisationBlocker(tables, report, queuedChanges);
+    if (blocker && report.status === 'draft') {
+      throw new ReportError(blocker, `Report "${report.id}" is blocked by ${blocker}`);
     }
-
-    const details = listPrintedDefects(tables, report).find(({ defect }) => !isConfirmed(defect));
-    if (details) {
-      throw new ReportError('unconfirmedDefect', `Defect "${details.defect.id}" is unconfirmed`);
-    }
+    return { report, signingState: serializeSigningState(tables, report) };
   };
 }
 
-/** Builds the signed PDF and queues it for upload. Resolves to its key. */
-function storeSignedPdf(reference: ReportReference): AppThunk<Promise<string>> {
+/** Builds the signed PDF and queues it for upload, unless an earlier run stored the same state. */
+function storeSignedPdf(reference: ReportReference): AppThunk<Promise<StoredPdf>> {
   return async (dispatch, getState, services) => {
     const source = createReportSource(getState(), services, reference);
     const { tables, report } = source;
     const { fileStore } = services.getWorkspace();
-    // An interrupted run has stored it already.
-    if (report.pdfKey && (await fileStore.hasFile(getPdfFile(report, report.pdfKey)))) {
-      return report.pdfKey;
+    const signingState = serializeSigningState(tables, report);
+    const stateBytes = new TextEncoder().encode(signingState);
+    const stateHash = await services.adapters.device.computeSha256(stateBytes);
+
+    const earlierFile = report.pdfKey ? getPdfFile(report, report.pdfKey) : null;
+    if (earlierFile && (await fileStore.hasFile(earlierFile))) {
+      const earlierHash = await readSigningStateHash(await fileStore.readFile(earlierFile));
+      if (earlierHash === stateHash) return { file: earlierFile, signingState };
     }
 
     const preview = await readPreview(services, report);
@@ -52,8 +62,24 @@ function storeSignedPdf(reference: ReportReference): AppThunk<Promise<string>> {
       }
     }
 
-    const bytes = await buildSignedPdf(source, preview.bytes);
-    return dispatch(saveReportPdf(report, bytes, (pdfKey) => ({ pdfKey })));
+    const bytes = await buildSignedPdf(source, preview.bytes, stateHash);
+    const key = await dispatch(saveReportPdf(report, bytes, (pdfKey) => ({ pdfKey })));
+    if (earlierFile) await dispatch(discardFiles([earlierFile]));
+    return { file: getPdfFile(report, key), signingState };
+  };
+}
+
+function lockReport({ id }: ReportReference, file: FileReference): AppThunk {
+  return async (_dispatch, _getState, services) => {
+    const { api, fileTransfers, replica } = services.getWorkspace();
+    const record = await api.finaliseReport(id).catch(async (error: unknown) => {
+      if (!(error instanceof ApiError && error.errorCode === 'file_not_uploaded')) throw error;
+      // The inspector has discarded the file's refused upload.
+      await replica.enqueue([], [file]);
+      await fileTransfers.ensureUploadedFile(file.key);
+      return api.finaliseReport(id);
+    });
+    await replica.saveConfirmedRecords([{ entity: 'report', record }]);
   };
 }
 
@@ -62,20 +88,21 @@ export function finaliseReport(
   reference: ReportReference,
   onStep?: (step: FinalisationStep) => void,
 ): AppThunk {
-  return async (dispatch, getState, services) => {
-    const { api, fileTransfers, replica } = services.getWorkspace();
+  return async (dispatch, _getState, services) => {
     onStep?.('syncing');
-    await dispatch(confirmReport(reference));
-    // The server finalised the report in an earlier run, whose response was lost.
-    if (selectReportRecords(getState(), reference).report.status === 'signed') return;
+    let current = await dispatch(confirmReport(reference));
+    // The report is already signed when the response to an earlier run was lost.
+    while (current.report.status === 'draft') {
+      onStep?.('drawing');
+      const { file, signingState } = await dispatch(storeSignedPdf(reference));
 
-    onStep?.('drawing');
-    const pdfKey = await dispatch(storeSignedPdf(reference));
-
-    onStep?.('uploading');
-    await dispatch(confirmReport(reference));
-    await fileTransfers.ensureUploadedFile(pdfKey);
-    const record = await api.finaliseReport(reference.id);
-    await replica.saveConfirmedRecords([{ entity: 'report', record }]);
+      onStep?.('uploading');
+      await services.getWorkspace().fileTransfers.ensureUploadedFile(file.key);
+      // Sends `pdfKey`, and pulls what has changed during the upload.
+      current = await dispatch(confirmReport(reference));
+      if (current.report.pdfKey === file.key && current.signingState === signingState) {
+        return dispatch(lockReport(reference, file));
+      }
+    }
   };
 }

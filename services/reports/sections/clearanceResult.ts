@@ -1,0 +1,31 @@
+import { summarizeClearance } from '@/domain/clearance';
+import type { DefectDetails } from '@/domain/defectDetails';
+import { findClearanceDate } from '@/domain/reportEntries';
+import { formatDate } from '@/utils/dates';
+import { joinParts } from '@/utils/text';
+
+import type { ReportContext } from '../reportContext';
+import { writeResultBox } from './conclusion';
+
+/** Writes the box on the cover. A clearance report's result is computed, not chosen. */
+export function writeClearanceResult(context: ReportContext, defects: DefectDetails[]): void {
+  const { report, t } = context;
+  const { result, remainingCount, statusCounts } = summarizeClearance(defects);
+  const deadline = remainingCount > 0 && findClearanceDate(report);
+  const counts = statusCounts.map(({ status, count }) =>
+    t(`clearancePdf.counts.${status}`, { count }),
+  );
+  writeResultBox(
+    context,
+    [
+      ['secondary', t('clearancePdf.result.label')],
+      [
+        'conclusion',
+        t(`clearancePdf.result.${result}`, { count: remainingCount, total: defects.length }),
+      ],
+      ['body', joinParts(counts)],
+      ['emphasis', deadline ? t('reportPdf.dueBy', { date: formatDate(deadline) }) : ''],
+    ],
+    remainingCount > 0 ? 'warning' : 'success',
+  );
+}

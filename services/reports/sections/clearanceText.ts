@@ -1,0 +1,93 @@
+import type { TFunction } from 'i18next';
+
+import {
+  type ClearanceStatus,
+  findRemainingDeadline,
+  getClearanceStatus,
+} from '@/domain/clearance';
+import type { ClearanceEvidence } from '@/domain/clearanceEvidence';
+import { getContractorLabel, getDefectTitle } from '@/domain/labels';
+import { getDisplayedStatus } from '@/domain/reinspection';
+import { formatDate } from '@/utils/dates';
+import { joinParts } from '@/utils/text';
+
+import { type Paragraph, splitTypedText } from '../pdf/textBlock';
+import type { ReportContext } from '../reportContext';
+import { formatLocation } from './defect';
+
+const STYLE_NAMES_BY_STATUS: Record<ClearanceStatus, Paragraph[0]> = {
+  compliant: 'success',
+  accepted_as_is: 'success',
+  duplicate: 'emphasis',
+  noncompliant: 'error',
+  open: 'error',
+  disputed: 'error',
+  fix_reported: 'warning',
+};
+
+function formatFixDate(
+  { defect, fixReport, isFixRejected }: ClearanceEvidence,
+  t: TFunction,
+): string {
+  if (fixReport) {
+    const key = isFixRejected ? 'clearancePdf.rejectedFixReportedOn' : 'clearancePdf.fixReportedOn';
+    return t(key, { date: formatDate(fixReport.submittedAt) });
+  }
+  return getDisplayedStatus(defect) === 'compliant' ? t('clearancePdf.noFixReported') : '';
+}
+
+function formatResultDate(
+  { reinspectedAt, resultRecordedAt }: ClearanceEvidence,
+  t: TFunction,
+): string {
+  if (reinspectedAt) return t('clearancePdf.reinspectedOn', { date: formatDate(reinspectedAt) });
+  if (!resultRecordedAt) return '';
+  return t('clearancePdf.resultRecordedOn', { date: formatDate(resultRecordedAt) });
+}
+
+export function formatContractor({ contractor }: ClearanceEvidence, t: TFunction): string {
+  return contractor ? getContractorLabel(contractor) : t('defects.unassigned');
+}
+
+/** Returns what the defect is, its dates and its status. */
+export function listSummaryParagraphs(
+  context: ReportContext,
+  evidence: ClearanceEvidence,
+): Paragraph[] {
+  const { report, t } = context;
+  const { defect } = evidence;
+  const status = getClearanceStatus(defect);
+  const deadline = findRemainingDeadline(report, defect);
+  const severity = defect.severity === 'major' && t('reportPdf.severities.major');
+  return [
+    ['label', getDefectTitle(defect, report.language)],
+    ['body', joinParts([formatLocation(context, evidence), severity])],
+    ['body', formatContractor(evidence, t)],
+    ['secondary', t('clearancePdf.foundOn', { date: formatDate(defect.createdAt) })],
+    ['secondary', formatFixDate(evidence, t)],
+    ['secondary', formatResultDate(evidence, t)],
+    [STYLE_NAMES_BY_STATUS[status], t(`clearancePdf.statuses.${status}`)],
+    ['emphasis', deadline ? t('reportPdf.dueBy', { date: formatDate(deadline) }) : ''],
+  ];
+}
+
+/** Returns the inspector's reason for the result, and the contractor's for a dispute. */
+export function listReasonParagraphs(
+  { reinspectionNote, disputeNote }: ClearanceEvidence,
+  t: TFunction,
+): Paragraph[] {
+  return [
+    reinspectionNote && t('clearancePdf.reinspectionNote', { text: reinspectionNote }),
+    disputeNote && t('clearancePdf.disputeNote', { text: disputeNote }),
+  ].flatMap(splitTypedText);
+}
+
+/** Returns the typed texts, which can be of any length. */
+export function listNoteParagraphs(evidence: ClearanceEvidence, t: TFunction): Paragraph[] {
+  const fixNote = evidence.fixReport?.note;
+  return [
+    ...splitTypedText(evidence.defect.description),
+    ...splitTypedText(fixNote ? t('clearancePdf.fixNote', { text: fixNote }) : ''),
+    ...listReasonParagraphs(evidence, t),
+  ];
+}

@@ -30,8 +30,18 @@ export function extendLastStroke(strokes: Stroke[], point: Point, limits: Stroke
     : [...strokes.slice(0, -1), [...stroke, point]];
 }
 
-function formatPoint({ x, y }: Point): string {
+// The signature pad calls the two worklets below on the UI thread.
+
+export function formatPoint({ x, y }: Point): string {
+  'worklet';
   return `${x.toFixed(1)} ${y.toFixed(1)}`;
+}
+
+/** Returns the quadratic curve around `point` that ends halfway to `nextPoint`. */
+export function buildCurveCommand(point: Point, nextPoint: Point): string {
+  'worklet';
+  const midpoint = { x: (point.x + nextPoint.x) / 2, y: (point.y + nextPoint.y) / 2 };
+  return `Q${formatPoint(point)} ${formatPoint(midpoint)}`;
 }
 
 /** Smooths `stroke` with quadratic curves between the midpoints of its segments. */
@@ -41,8 +51,7 @@ export function buildStrokePath(stroke: Stroke): string {
     const moveCommand = index === 0 ? `M${formatPoint(point)}` : '';
     // A single point gives a line of length 0, which a round cap draws as a dot.
     if (!nextPoint) return `${moveCommand}L${formatPoint(point)}`;
-    const midpoint = { x: (point.x + nextPoint.x) / 2, y: (point.y + nextPoint.y) / 2 };
-    return moveCommand || `Q${formatPoint(point)} ${formatPoint(midpoint)}`;
+    return moveCommand || buildCurveCommand(point, nextPoint);
   });
   return commands.join('');
 }

@@ -25,3 +25,11 @@ export function isPermanentFailure(statusCode: number): boolean {
     statusCode >= 400 && statusCode < 500 && !RETRYABLE_CLIENT_STATUS_CODES.includes(statusCode)
   );
 }
+
+/** Whether the same request can succeed later, once the network, the server or the session is back. */
+export function isConnectionFailure(error: unknown): boolean {
+  return (
+    error instanceof NetworkError ||
+    (error instanceof ApiError && !isPermanentFailure(error.statusCode))
+  );
+}

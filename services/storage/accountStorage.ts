@@ -41,6 +41,10 @@ export interface AccountValues extends FormDrafts {
   unpublishedEventIds: string[];
   /** The pending fixes and disputes that were read on this device. */
   readEventIds: string[];
+  /** The reports whose Finalise was confirmed on this device and has not ended. */
+  finalisingReportIds: string[];
+  /** The reservations that are typed and not yet confirmed, by signatory id. */
+  reservationDrafts: Record<string, string>;
 }
 
 export const INITIAL_ACCOUNT_VALUES: AccountValues = {
@@ -55,6 +59,8 @@ export const INITIAL_ACCOUNT_VALUES: AccountValues = {
   initialPullProjectIds: [],
   unpublishedEventIds: [],
   readEventIds: [],
+  finalisingReportIds: [],
+  reservationDrafts: {},
 };
 
 /** Returns the values to store, given those that all earlier mutations have left. */

@@ -1,5 +1,10 @@
 import type { ApiClient } from '@/services/api/apiClient';
-import { ApiError, isPermanentFailure, NetworkError } from '@/services/api/errors';
+import {
+  ApiError,
+  isConnectionFailure,
+  isPermanentFailure,
+  NetworkError,
+} from '@/services/api/errors';
 import type { FileReference, PendingUpload, UploadProgress } from '@/types/sync';
 import { createTaskDeduplicator } from '@/utils/concurrency';
 
@@ -125,12 +130,5 @@ function isRefusal(error: unknown): error is ApiError {
     error instanceof ApiError &&
     error.errorCode !== undefined &&
     isPermanentFailure(error.statusCode)
-  );
-}
-
-function isConnectionFailure(error: unknown): boolean {
-  return (
-    error instanceof NetworkError ||
-    (error instanceof ApiError && !isPermanentFailure(error.statusCode))
   );
 }

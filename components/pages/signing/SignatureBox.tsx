@@ -1,8 +1,10 @@
+import type { ParseKeys } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Svg from 'react-native-svg';
 
+import { Icon } from '@/components/common/Icon';
 import { StrokePath } from '@/components/common/StrokePath';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
@@ -11,44 +13,44 @@ import type { Rectangle } from '@/domain/planGeometry';
 import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/domain/signatures';
 import type { Signatory } from '@/types/records';
 
-const STATUS_KEYS = {
-  pending: 'signing.unsigned',
-  signed: 'reports.statuses.signed',
-  absent: 'signedPdf.signatureStatuses.absent',
-  declined: 'signedPdf.signatureStatuses.declined',
-} as const;
+// In PDF points, so that they zoom with the page.
+const FONT_SIZE = 21;
+const LINE_HEIGHT = 26;
+const BADGE_ICON_SIZE = 22;
 
 interface SignatureBoxProps {
   signatory: Signatory;
   box: Rectangle;
-  /** View points per PDF point. */
+  /** View units per PDF point. */
   scale: number;
-  isDisabled: boolean;
+  isReadOnly: boolean;
+  hasDraft: boolean;
   onPress(): void;
 }
 
 /** Lies over a box of the preview, whose file has no signatures before Finalise. */
 export function SignatureBox({
-  signatory,
+  signatory: { name, signatureStatus, signatureSvg, reservation },
   box,
   scale,
-  isDisabled,
+  isReadOnly,
+  hasDraft,
   onPress,
 }: SignatureBoxProps): ReactElement {
   const { t } = useTranslation();
-  const { name, signatureStatus, signatureSvg } = signatory;
-  const isAwaitingSignature = signatureStatus === 'pending' && !isDisabled;
-  const statusText = t(isAwaitingSignature ? 'signing.tapToSign' : STATUS_KEYS[signatureStatus]);
+  const isAwaitingSignature = signatureStatus === 'pending' && !isReadOnly;
+  const promptKey: ParseKeys = hasDraft ? 'signing.tapToConfirm' : 'signing.tapToSign';
+  const statusText = t(isAwaitingSignature ? promptKey : `signing.statuses.${signatureStatus}`);
+  const labelParts = [name, statusText, reservation && t('signing.reservation.present')];
   const size = { width: box.width * scale, height: box.height * scale };
 
   return (
     <Touchable
-      aria-label={`${name}, ${statusText}`}
-      disabled={isDisabled}
+      aria-label={labelParts.filter(Boolean).join(', ')}
       onPress={() => onPress()}
       style={[
         styles.box,
-        isAwaitingSignature && styles.pendingBox,
+        isAwaitingSignature && [styles.pendingBox, { borderWidth: 2 * scale }],
         { left: box.x * scale, top: box.y * scale, ...size },
       ]}
     >
@@ -64,11 +66,17 @@ export function SignatureBox({
         <Text
           variant="captionMedium"
           color={isAwaitingSignature ? 'link' : 'secondaryText'}
-          style={styles.text}
+          maxFontSizeMultiplier={1.3}
+          style={[styles.text, { fontSize: FONT_SIZE * scale, lineHeight: LINE_HEIGHT * scale }]}
         >
           {statusText}
         </Text>
       )}
+      {reservation ? (
+        <View style={[styles.badge, { padding: 4 * scale }]}>
+          <Icon name="comment" size={BADGE_ICON_SIZE * scale} color="warningText" />
+        </View>
+      ) : null}
     </Touchable>
   );
 }
@@ -76,10 +84,10 @@ export function SignatureBox({
 const styles = StyleSheet.create({
   box: { position: 'absolute', alignItems: 'center', justifyContent: 'center' },
   pendingBox: {
-    borderWidth: 1,
     borderStyle: 'dashed',
     borderColor: COLORS.link,
     backgroundColor: COLORS.primaryTag,
   },
   text: { textAlign: 'center' },
+  badge: { position: 'absolute', top: 1, right: 1, backgroundColor: COLORS.warningTint },
 });

@@ -1,5 +1,6 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Button } from '@/components/common/Button';
@@ -7,86 +8,127 @@ import { LinkButton } from '@/components/common/LinkButton';
 import { Text } from '@/components/common/Text';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { ButtonRow } from '@/components/pages/reports/ButtonRow';
-import { buildUpdate } from '@/domain/changes';
+import { SPACING } from '@/constants/theme';
 import { isSignature } from '@/domain/signatures';
-import type { Stroke } from '@/domain/strokes';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { saveChanges } from '@/services/redux/thunks/records';
-import { saveSignature } from '@/services/redux/thunks/reportSigning';
+import type { AppThunk } from '@/services/redux/store';
+import { markSignatory, saveSignature } from '@/services/redux/thunks/reportSigning';
 import type { Signatory } from '@/types/records';
 
+import { MarkingForm } from './MarkingForm';
+import { ReservationForm } from './ReservationForm';
+import { ReservationPreview } from './ReservationPreview';
 import { SignaturePad } from './SignaturePad';
+import type { SignatureDrafts } from './useSignatureDrafts';
 
-const UNSIGNED_STATUSES = ['absent', 'declined'] as const;
+const MARKINGS = ['absent', 'declined'] as const;
 
 interface SignatureFormProps {
   signatory: Signatory;
+  /** Whether the report has a signature. */
+  isFrozen: boolean;
+  drafts: SignatureDrafts;
   onSaved(): void;
 }
 
 /** Takes a signature, or records why there is none. */
-export function SignatureForm({ signatory, onSaved }: SignatureFormProps): ReactElement {
+export function SignatureForm({
+  signatory,
+  isFrozen,
+  drafts,
+  onSaved,
+}: SignatureFormProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const { device } = useAdapters();
-  const [strokes, setStrokes] = useState<Stroke[]>([]);
-  const [unsignedStatus, setUnsignedStatus] = useState<(typeof UNSIGNED_STATUSES)[number] | null>(
-    null,
-  );
-
-  const [saveForm, isSaving] = useAsyncAction(async () => {
-    await dispatch(
-      unsignedStatus
-        ? saveChanges([buildUpdate('signatory', signatory, { signatureStatus: unsignedStatus })])
-        : saveSignature(signatory, strokes),
-    );
+  const { strokes, clearCount, reservation } = drafts.getDraft(signatory);
+  const [marking, setMarking] = useState<(typeof MARKINGS)[number] | null>(null);
+  const [isEditingReservation, setIsEditingReservation] = useState(false);
+  const [saveAnswer, isSaving] = useAsyncAction(async (thunk: AppThunk) => {
+    await dispatch(thunk);
     device.playHaptic('success');
     onSaved();
+    drafts.removeDraft(signatory);
   });
-  const confirmButton = (
-    <Button
-      label={t('signing.confirm')}
-      isDisabled={!unsignedStatus && !isSignature(strokes)}
-      isLoading={isSaving}
-      isExpanded
-      onPress={saveForm}
-    />
+  const reservationPreview = (
+    <ReservationPreview reservation={reservation} onEdit={() => setIsEditingReservation(true)} />
   );
 
-  if (unsignedStatus) {
+  if (isEditingReservation) {
     return (
-      <>
-        <Text variant="heading">{t(`signedPdf.signatureStatuses.${unsignedStatus}`)}</Text>
-        <Text variant="bodyLarge" color="secondaryText">
-          {t('signing.unsignedMessage', { name: signatory.name })}
-        </Text>
-        <ButtonRow>
-          <Button
-            label={t('common.cancel')}
-            variant="secondary"
-            onPress={() => setUnsignedStatus(null)}
-          />
-          {confirmButton}
-        </ButtonRow>
-      </>
+      <ReservationForm
+        reservation={reservation}
+        onChange={(text) => drafts.setReservation(signatory, text)}
+        onDone={() => setIsEditingReservation(false)}
+      />
+    );
+  }
+  if (marking) {
+    return (
+      <MarkingForm
+        status={marking}
+        name={signatory.name}
+        isFinal={isFrozen}
+        isSaving={isSaving}
+        onConfirm={() => saveAnswer(markSignatory(signatory, marking, reservation))}
+        onCancel={() => setMarking(null)}
+      >
+        {marking === 'declined' && reservationPreview}
+        {marking === 'absent' && reservation.trim() !== '' && (
+          <Text color="error">{t('signing.marking.dropsReservation')}</Text>
+        )}
+      </MarkingForm>
     );
   }
   return (
     <>
-      <SignaturePad strokes={strokes} setStrokes={setStrokes} />
+      <SignaturePad
+        key={clearCount}
+        initialStrokes={strokes}
+        onStrokeEnd={(stroke) => drafts.addStroke(signatory, stroke)}
+      />
+      {reservationPreview}
       <ButtonRow>
-        <Button label={t('signing.clear')} variant="secondary" onPress={() => setStrokes([])} />
-        {confirmButton}
+        <Button
+          label={t('signing.clear')}
+          variant="secondary"
+          onPress={() => drafts.clearStrokes(signatory)}
+        />
+        <Button
+          label={t('signing.confirm')}
+          isDisabled={!isSignature(strokes)}
+          isLoading={isSaving}
+          isExpanded
+          onPress={() => saveAnswer(saveSignature(signatory, strokes, reservation))}
+        />
       </ButtonRow>
-      <ButtonRow>
-        {UNSIGNED_STATUSES.map((status) => (
-          <LinkButton
-            key={status}
-            label={t(`signedPdf.signatureStatuses.${status}`)}
-            onPress={() => setUnsignedStatus(status)}
-          />
-        ))}
-      </ButtonRow>
+      <View style={styles.links}>
+        {MARKINGS.map((status) =>
+          status === signatory.signatureStatus ? (
+            <LinkButton
+              key={status}
+              label={t('signing.marking.revoke')}
+              onPress={() => saveAnswer(markSignatory(signatory, 'pending'))}
+            />
+          ) : (
+            <LinkButton
+              key={status}
+              label={t(`signing.marking.actions.${status}`)}
+              onPress={() => setMarking(status)}
+            />
+          ),
+        )}
+      </View>
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  links: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'space-evenly',
+    columnGap: SPACING.lg,
+    marginVertical: -SPACING.xs,
+  },
+});

@@ -1,29 +1,51 @@
-import { type Dispatch, type ReactElement, type SetStateAction, useMemo } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { GestureDetector } from 'react-native-gesture-handler';
-import Svg from 'react-native-svg';
+import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import Animated, { useAnimatedProps, useSharedValue } from 'react-native-reanimated';
+import Svg, { Path } from 'react-native-svg';
+import { scheduleOnRN } from 'react-native-worklets';
+import useLatestCallback from 'use-latest-callback';
 
-import { createStrokeGesture } from '@/components/common/strokeGesture';
-import { StrokeList } from '@/components/common/StrokePath';
 import { Text } from '@/components/common/Text';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
-import { SIGNATURE_LIMITS } from '@/domain/signatures';
+import { addInkPoint, createInk, endInkStroke, getInkPath } from '@/domain/signatureInk';
 import type { Stroke } from '@/domain/strokes';
 
 const PAD_HEIGHT = 220;
 const STROKE_WIDTH = 2.5;
 
+const AnimatedPath = Animated.createAnimatedComponent(Path);
+
 interface SignaturePadProps {
-  strokes: Stroke[];
-  setStrokes: Dispatch<SetStateAction<Stroke[]>>;
+  /** Read only on mounting: another `key` clears the pad. */
+  initialStrokes: Stroke[];
+  onStrokeEnd(stroke: Stroke): void;
 }
 
-export function SignaturePad({ strokes, setStrokes }: SignaturePadProps): ReactElement {
+/** Draws on the UI thread, so that the ink follows the finger while a sync occupies JavaScript. */
+export function SignaturePad({ initialStrokes, onStrokeEnd }: SignaturePadProps): ReactElement {
   const { t } = useTranslation();
+  const [initialInk] = useState(() => createInk(initialStrokes));
+  const ink = useSharedValue(initialInk);
+  const reportStroke = useLatestCallback(onStrokeEnd);
+  const pathProps = useAnimatedProps(() => ({ d: getInkPath(ink.get()) }));
+
   const gesture = useMemo(
-    () => createStrokeGesture(setStrokes, SIGNATURE_LIMITS).withTestId('signaturePad'),
-    [setStrokes],
+    () =>
+      Gesture.Pan()
+        .withTestId('signaturePad')
+        // Activates before the sheet's scroll view can take the touch.
+        .minDistance(0)
+        .maxPointers(1)
+        .onBegin(({ x, y }) => ink.set(addInkPoint(ink.get(), { x, y })))
+        .onUpdate(({ x, y }) => ink.set(addInkPoint(ink.get(), { x, y })))
+        .onFinalize(() => {
+          const { stroke } = ink.get();
+          ink.set(endInkStroke(ink.get()));
+          if (stroke.length > 0) scheduleOnRN(reportStroke, stroke);
+        }),
+    [ink, reportStroke],
   );
 
   return (
@@ -35,7 +57,14 @@ export function SignaturePad({ strokes, setStrokes }: SignaturePadProps): ReactE
           </Text>
         </View>
         <Svg width="100%" height="100%" style={StyleSheet.absoluteFill}>
-          <StrokeList strokes={strokes} color={COLORS.primary} strokeWidth={STROKE_WIDTH} />
+          <AnimatedPath
+            animatedProps={pathProps}
+            fill="none"
+            stroke={COLORS.primary}
+            strokeWidth={STROKE_WIDTH}
+            strokeLinecap="round"
+            strokeLinejoin="round"
+          />
         </Svg>
       </View>
     </GestureDetector>

@@ -1,42 +1,53 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
 import { listPrintedDefects } from '@/domain/reportAnnex';
-import { countKeys } from '@/domain/reportEntries';
-import { getConclusionKey } from '@/domain/reports';
+import { hasSignature } from '@/domain/reportReadiness';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Report, Signatory } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { SignatureForm } from './SignatureForm';
+import { summarizeReport } from './signingSummary';
+import type { SignatureDrafts } from './useSignatureDrafts';
 
 interface SignatureSheetProps extends SheetState {
   report: Report;
   signatory: Signatory;
+  drafts: SignatureDrafts;
 }
 
-export function SignatureSheet({ report, signatory, ...sheet }: SignatureSheetProps): ReactElement {
+export function SignatureSheet({
+  report,
+  signatory,
+  drafts,
+  ...sheet
+}: SignatureSheetProps): ReactElement {
   const { t } = useTranslation();
-  const language = useLanguage();
-  const defects = listPrintedDefects(useProjectTables(report.projectId), report);
-  const keyCount = countKeys(report);
-  const summary = joinParts([
-    report.conclusion && t(`reports.conclusions.${getConclusionKey(report.conclusion, defects)}`),
-    defects.length > 0 && t('reports.defectCount', { count: defects.length }),
-    keyCount > 0 && t('reports.keyCount', { count: keyCount }),
-  ]);
+  const tables = useProjectTables(report.projectId);
+  const party = joinParts([translateTerm(signatory.role, useLanguage()), signatory.company]);
+  const summary = useMemo(
+    () => summarizeReport(report, listPrintedDefects(tables, report), t),
+    [tables, report, t],
+  );
 
   return (
     <Sheet
       {...sheet}
       title={signatory.name}
-      subtitle={`${translateTerm(signatory.role, language)}\n${summary}`}
+      subtitle={[party, summary].filter(Boolean).join('\n')}
       isContentDraggable={false}
     >
-      <SignatureForm key={signatory.id} signatory={signatory} onSaved={sheet.onClose} />
+      <SignatureForm
+        key={signatory.id}
+        signatory={signatory}
+        isFrozen={hasSignature(tables, report)}
+        drafts={drafts}
+        onSaved={sheet.onClose}
+      />
     </Sheet>
   );
 }

@@ -1,24 +1,28 @@
-import { type ReactElement, useState } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
-import { Text } from '@/components/common/Text';
-import { showToast } from '@/components/common/toast';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { LinkButton } from '@/components/common/LinkButton';
+import { useSheet } from '@/components/common/useSheet';
 import { ButtonRow } from '@/components/pages/reports/ButtonRow';
-import { useOpenSignedPdf } from '@/components/pages/reports/useOpenSignedPdf';
+import { SyncSheet } from '@/components/pages/sync/SyncSheet';
 import { SPACING } from '@/constants/theme';
-import { countSignatories } from '@/domain/reportReadiness';
-import { useAppDispatch, useSyncState } from '@/services/redux/hooks';
-import { type FinalisationStep, finaliseReport } from '@/services/redux/thunks/reportFinalisation';
+import { isSigningComplete } from '@/domain/signingStatus';
 import type { Report, Signatory } from '@/types/records';
+
+import { FinalisationProgress } from './FinalisationProgress';
+import { FinalisationRequirements } from './FinalisationRequirements';
+import { FinalisationSheet } from './FinalisationSheet';
+import { useFinalisation } from './useFinalisation';
 
 interface SigningFooterProps {
   report: Report;
   signatories: Signatory[];
   onJumpToBoxes(): void;
+  onShowSignatories(): void;
+  onStartVersion(): void;
 }
 
 /** Finalise, what it waits for, and the jump to the boxes. */
@@ -26,59 +30,60 @@ export function SigningFooter({
   report,
   signatories,
   onJumpToBoxes,
+  onShowSignatories,
+  onStartVersion,
 }: SigningFooterProps): ReactElement {
   const { t } = useTranslation();
-  const dispatch = useAppDispatch();
-  const navigation = useStackNavigation();
-  const { connectionStatus } = useSyncState(report.projectId);
-  const [openSignedPdf] = useOpenSignedPdf(report);
-  const [step, setStep] = useState<FinalisationStep>('syncing');
-  const pendingCount = countSignatories(signatories, 'pending');
-  const isComplete = pendingCount === 0 && countSignatories(signatories, 'signed') > 0;
+  const { start, step, isInterrupted, errorKey } = useFinalisation(report);
+  const [confirmationSheet, openConfirmationSheet] = useSheet();
+  const [syncSheet, openSyncSheet] = useSheet();
+  const isComplete = isSigningComplete(signatories);
+  const isRetry = isInterrupted || errorKey !== null;
 
-  const [runFinalisation, isFinalising] = useAsyncAction(async () => {
-    await dispatch(finaliseReport(report, setStep));
-    showToast('success', t('signing.finalise.done'));
-    if (!navigation.isFocused()) return;
-    navigation.goBack();
-    await openSignedPdf();
-  });
-
-  function getStatusText(): string {
-    if (isFinalising) return t(`signing.finalise.steps.${step}`);
-    if (pendingCount > 0) return t('signing.finalise.awaitsSignatories', { count: pendingCount });
-    if (!isComplete) return t('signing.finalise.awaitsSignature');
-    if (connectionStatus === 'offline') return t('signing.finalise.awaitsConnection');
-    return t('signing.finalise.ready');
+  function renderStatus(): ReactElement {
+    if (step) return <FinalisationProgress step={step} />;
+    if (errorKey) {
+      const title = t('signing.finalise.failed');
+      return (
+        <Banner tone="error" icon="error" title={title} message={t(errorKey)}>
+          <LinkButton color="error" label={t('sync.details')} onPress={openSyncSheet} />
+          <LinkButton color="error" label={t('reports.versions.new')} onPress={onStartVersion} />
+        </Banner>
+      );
+    }
+    return (
+      <FinalisationRequirements
+        report={report}
+        signatories={signatories}
+        onShowSignatories={onShowSignatories}
+        onShowSync={openSyncSheet}
+      />
+    );
   }
 
   return (
     <View style={styles.footer}>
-      <Text role="status" aria-live="polite" color="secondaryText" style={styles.status}>
-        {getStatusText()}
-      </Text>
+      {isInterrupted && (
+        <Banner tone="warning" icon="clock" message={t('signing.finalise.interrupted')} />
+      )}
+      {renderStatus()}
       <ButtonRow>
-        {!isComplete && (
-          <Button
-            label={t('signing.jump')}
-            variant="secondary"
-            isExpanded
-            onPress={onJumpToBoxes}
-          />
-        )}
+        {!isComplete && <Button label={t('signing.jump')} isExpanded onPress={onJumpToBoxes} />}
         <Button
-          label={t('signing.finalise.action')}
+          label={t(isRetry ? 'common.retry' : 'signing.finalise.action')}
+          variant={isComplete ? 'primary' : 'secondary'}
           isDisabled={!isComplete}
-          isLoading={isFinalising}
+          isLoading={step !== null}
           isExpanded={isComplete}
-          onPress={runFinalisation}
+          onPress={isRetry ? start : openConfirmationSheet}
         />
       </ButtonRow>
+      <FinalisationSheet {...confirmationSheet} signatories={signatories} onConfirm={start} />
+      <SyncSheet {...syncSheet} projectId={report.projectId} />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  footer: { flex: 1, gap: SPACING.sm },
-  status: { textAlign: 'center' },
+  footer: { flex: 1, gap: SPACING.md },
 });

@@ -1,110 +1,271 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, fireEventAsync, screen, waitFor } from '@testing-library/react-native';
 import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 
-import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
+import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { createDraft, createReportRoutes } from '@/dev/testing/reportFactory';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
+import { syncRecords } from '@/services/redux/thunks/records';
+import { previewReport } from '@/services/redux/thunks/reportEditing';
+import type { Report } from '@/types/records';
 
-// With real timers, the list and the sheet update their state outside `act`.
+// With real timers, the pages and the sheets update their state outside `act`.
 jest.useFakeTimers();
 
-/** Goes from the editor through the preview to the pad of the only signatory. */
-async function openSignaturePad({ isOnline = false, adapters = createMemoryAdapters() } = {}) {
-  const factory = new ProjectFactory();
-  const { id: reportId, projectId } = createDraft(factory).report;
-  const routes = isOnline ? createReportRoutes(factory, reportId) : {};
-  const { user } = await renderScreen(
-    'ReportEditor',
-    { projectId, reportId },
-    { factory, routes, adapters },
-  );
-  const pressButton = async (name: string | RegExp) =>
-    user.press(await screen.findByRole('button', { name }));
-  await pressButton('Aperçu et signatures');
-  await pressButton(/Toucher pour signer/);
-  await screen.findByLabelText('Zone de signature');
-  return pressButton;
+const VIEWPORT = { width: 390, height: 600 };
+
+type App = Awaited<ReturnType<typeof renderScreen>>;
+
+async function pressButton(name: string | RegExp) {
+  await fireEventAsync.press(await screen.findByRole('button', { name }));
 }
 
-function drawStroke() {
-  act(() =>
-    fireGestureHandler(getByGestureTestId('signaturePad'), [
-      { state: State.BEGAN, x: 10, y: 10 },
-      { state: State.ACTIVE, x: 10, y: 10 },
-      { x: 120, y: 60 },
+async function layOutDocument() {
+  const document = await screen.findByTestId('SigningDocument');
+  await fireEventAsync(document, 'layout', { nativeEvent: { layout: VIEWPORT } });
+}
+
+function fireGesture(testId: string, events: object[]) {
+  return act(async () =>
+    fireGestureHandler(getByGestureTestId(testId), [
+      { ...events[0], state: State.BEGAN },
+      ...events.map((event) => ({ ...event, state: State.ACTIVE })),
     ]),
   );
 }
 
-it('does not confirm a pad that was cleared', async () => {
-  const pressButton = await openSignaturePad();
-  drawStroke();
+async function drawStroke() {
+  await screen.findByLabelText('Zone de signature');
+  await fireGesture('signaturePad', [
+    { x: 10, y: 10 },
+    { x: 120, y: 60 },
+  ]);
+}
 
-  await pressButton('Effacer');
-
-  expect(screen.getByRole('button', { name: 'Confirmer' })).toBeDisabled();
-});
-
-it('takes a signature offline and says that Finalise waits for the network', async () => {
-  const pressButton = await openSignaturePad();
-  drawStroke();
-
-  await pressButton('Confirmer');
-
-  expect(await screen.findByText(/La finalisation attend le réseau/)).toBeOnTheScreen();
-});
-
-it('keeps the signature on the pad and shows an error when the write fails', async () => {
-  const adapters = createMemoryAdapters();
-  const pressButton = await openSignaturePad({ adapters });
-  drawStroke();
-  simulateFullDisk(adapters);
-
-  await pressButton('Confirmer');
-
-  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
-  expect(screen.getByRole('button', { name: 'Confirmer' })).toBeEnabled();
-});
-
-it('still requires one signature when everyone is absent', async () => {
-  const pressButton = await openSignaturePad();
-
-  await pressButton('Absent');
-  await pressButton('Confirmer');
-
-  expect(await screen.findByText(/au moins une signature/)).toBeOnTheScreen();
-  expect(screen.getByRole('button', { name: 'Finaliser' })).toBeDisabled();
-});
-
-it('opens the signed PDF after Finalise', async () => {
-  const pressButton = await openSignaturePad({ isOnline: true });
-  drawStroke();
-  await pressButton('Confirmer');
-
-  await pressButton('Finaliser');
-
-  expect(await screen.findByTestId('PdfDocumentView')).toBeVisible();
-});
-
-it("shows a colleague's preview without the controls to sign it", async () => {
+/** Opens the pad of a draft's only signatory. The device is offline until `routes` are filled. */
+async function openSignaturePad({ isOnline = false } = {}) {
   const factory = new ProjectFactory();
-  const signatory = factory.createRecord('signatory', { reportId: 'report-id' });
+  const { report } = createDraft(factory);
+  const params = { projectId: report.projectId, reportId: report.id };
+  const serverRoutes = createReportRoutes(factory, report.id);
+  const routes: MockRoutes = isOnline ? { ...serverRoutes } : {};
+  const app = await renderScreen('Signing', params, { factory, routes });
+  await act(() => app.store.dispatch(previewReport(report)));
+  await openFirstBox();
+  return { ...app, params, routes, serverRoutes };
+}
+
+async function openFirstBox() {
+  await layOutDocument();
+  await pressButton('Aller aux signatures');
+  await pressButton(/Toucher pour signer/);
+}
+
+async function signReport({ isOnline = false } = {}) {
+  const app = await openSignaturePad({ isOnline });
+  await drawStroke();
+  await pressButton('Confirmer');
+  await screen.findByText('Les signatures sont réunies.');
+  return app;
+}
+
+async function typeReservation(text: string) {
+  await pressButton('Ajouter une réserve');
+  await fireEventAsync.changeText(screen.getByLabelText('Réserve'), text);
+}
+
+async function confirmFinalisation() {
+  await pressButton('Finaliser');
+  await pressButton('Finaliser et verrouiller');
+}
+
+/** Ends the app without warning, starts it on the same device and opens the same report. */
+async function killAndReopen(
+  { adapters, services, params }: App & { params: { projectId: string; reportId: string } },
+  routes?: MockRoutes,
+) {
+  await services.closeWorkspace();
+  await screen.unmountAsync();
+  return renderScreen('Signing', params, { adapters, routes });
+}
+
+/** Renders a colleague's report, whose only box is on the last of `pageCount` pages. */
+async function renderColleagueReport(pageCount: number, fields: Partial<Report> = {}) {
+  const factory = new ProjectFactory();
+  const { id: signatoryId } = factory.createRecord('signatory', { reportId: 'report-id' });
+  const box = { signatoryId, pageIndex: pageCount - 1, x: 0, y: 0, width: 200, height: 80 };
   factory.createRecord('report', {
     id: 'report-id',
     authorId: 'colleague-id',
     previewPdfKey: factory.createFile('pdf', Uint8Array.of(1)),
-    signatureBoxes: [
-      { signatoryId: signatory.id, pageIndex: 0, x: 0, y: 0, width: 200, height: 80 },
-    ],
+    signatureBoxes: [box],
+    ...fields,
   });
   const params = { projectId: factory.projectId, reportId: 'report-id' };
-  const { user } = await renderScreen('ReportEditor', params, { factory });
+  await renderScreen('Signing', params, { factory });
+}
 
-  await user.press(screen.getByRole('button', { name: 'Voir l’aperçu' }));
+async function listRenderedPages() {
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  return screen.getAllByTestId('PdfPageView').map(({ props }) => props);
+}
 
-  expect(await screen.findByTestId('PdfPageView')).toBeOnTheScreen();
-  expect(screen.queryByRole('button', { name: /signer|Finaliser/, disabled: false })).toBeNull();
+describe('the pad', () => {
+  it('does not confirm a pad that was cleared', async () => {
+    await openSignaturePad();
+    await drawStroke();
+
+    await pressButton('Effacer');
+
+    expect(screen.getByRole('button', { name: 'Confirmer' })).toBeDisabled();
+  });
+
+  it('keeps the signature and shows an error when the write fails', async () => {
+    const { adapters } = await openSignaturePad();
+    await drawStroke();
+    simulateFullDisk(adapters);
+
+    await pressButton('Confirmer');
+
+    expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+    expect(screen.getByRole('button', { name: 'Confirmer' })).toBeEnabled();
+  });
+
+  it('asks before leaving with a signature whose sheet was dismissed', async () => {
+    await openSignaturePad();
+    await drawStroke();
+    await pressButton('Fermer');
+
+    await pressButton('Retour');
+
+    expect(await screen.findByText(/dessinée, mais pas confirmée/)).toBeOnTheScreen();
+  });
+});
+
+describe('after a kill', () => {
+  it('still has a signature that was given offline', async () => {
+    await killAndReopen(await signReport());
+
+    expect(await screen.findByText(/1 signature sur 1/)).toBeOnTheScreen();
+  });
+
+  it('still has an unconfirmed reservation, for the next preview', async () => {
+    const app = await openSignaturePad();
+    await typeReservation('Parquet rayé');
+
+    const { store } = await killAndReopen(app);
+    const { reportId: id, projectId } = app.params;
+    await act(() => store.dispatch(previewReport({ id, projectId })));
+    await openFirstBox();
+
+    expect(await screen.findByText('Parquet rayé')).toBeOnTheScreen();
+  });
+
+  it('resumes Finalise without another confirmation', async () => {
+    const app = await signReport();
+    await confirmFinalisation();
+    await screen.findByText(/Finalisation commencée/);
+
+    await killAndReopen(app, app.serverRoutes);
+
+    expect(await screen.findByRole('button', { name: 'Partager' })).toBeOnTheScreen();
+  });
+});
+
+describe('Finalise', () => {
+  it('names the signatory, the network and the sync that it waits for', async () => {
+    await openSignaturePad();
+
+    expect(screen.getByText(/1 signataire attendu/)).toBeOnTheScreen();
+    expect(screen.getByText(/attend le réseau et la synchronisation/)).toBeOnTheScreen();
+  });
+
+  it('still requires one signature when everyone is absent', async () => {
+    await openSignaturePad();
+
+    await pressButton('Absent');
+    await pressButton('Confirmer l’absence');
+
+    expect(await screen.findByText(/au moins une signature/)).toBeOnTheScreen();
+    expect(screen.getByRole('button', { name: 'Finaliser' })).toBeDisabled();
+  });
+
+  it('continues by itself when the network returns', async () => {
+    const { store, routes, serverRoutes } = await signReport();
+    await confirmFinalisation();
+    await screen.findByText(/Finalisation commencée/);
+
+    Object.assign(routes, serverRoutes);
+    await act(() => store.dispatch(syncRecords()));
+    await act(() => jest.advanceTimersByTimeAsync(2000));
+
+    expect(await screen.findByRole('button', { name: 'Partager' })).toBeOnTheScreen();
+  });
+
+  it('offers a new version when the server refuses', async () => {
+    const { routes, params } = await signReport({ isOnline: true });
+    routes[`POST /reports/${params.reportId}/finalise`] = () => [
+      409,
+      { errorCode: 'report_locked' },
+    ];
+    await confirmFinalisation();
+
+    await pressButton('Nouvelle version');
+
+    expect(await screen.findByText(/Remplace la version 1/)).toBeOnTheScreen();
+  });
+});
+
+it('shares a provisional copy offline', async () => {
+  const { adapters } = await signReport();
+
+  await pressButton('Actions du PV');
+  await pressButton(/Partager une copie provisoire/);
+
+  await waitFor(() =>
+    expect(adapters.sharing.shareFile).toHaveBeenCalledWith(
+      expect.stringContaining('PROVISOIRE'),
+      'pdf',
+    ),
+  );
+});
+
+describe('the pages', () => {
+  it('renders only the last two of 1,000 pages after the jump', async () => {
+    await renderColleagueReport(1000);
+    await layOutDocument();
+
+    await pressButton('Aller aux signatures');
+
+    expect((await listRenderedPages()).map(({ pageIndex }) => pageIndex)).toEqual([998, 999]);
+  });
+
+  it('renders the page that is double-tapped again, larger', async () => {
+    await renderColleagueReport(130);
+    await layOutDocument();
+    await pressButton('Aller aux signatures');
+
+    await fireGesture('documentDoubleTap', [{ x: 200, y: 300 }]);
+
+    const largePages = (await listRenderedPages()).filter(({ width }) => width > VIEWPORT.width);
+    expect(largePages).toMatchObject([{ pageIndex: 129 }]);
+  });
+
+  it("lists the signatories instead of opening the pad on a colleague's report", async () => {
+    await renderColleagueReport(1);
+    await layOutDocument();
+
+    await pressButton(/Pas encore signé/);
+
+    expect(await screen.findByRole('heading', { name: 'Signataires' })).toBeOnTheScreen();
+  });
+
+  it('offers a retry when the PDF is not on the device', async () => {
+    await renderColleagueReport(1, { previewPdfKey: 'missing-key' });
+
+    expect(await screen.findByRole('button', { name: 'Réessayer' })).toBeOnTheScreen();
+  });
 });

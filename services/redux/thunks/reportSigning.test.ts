@@ -2,7 +2,8 @@ import { createReportStore } from '@/dev/testing/createReportStore';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { createDraft, SIGNATURE_STROKES } from '@/dev/testing/reportFactory';
 
-import { saveSignature } from './reportSigning';
+import { previewReport } from './reportEditing';
+import { markSignatory, saveSignature } from './reportSigning';
 
 it('saves a signature with its time and the hash of the preview', async () => {
   const { signatory, adapters, getTables, getReport, readFile, signDraft } =
@@ -31,4 +32,40 @@ it('queues the preview for upload once, however many sign it', async () => {
   await store.dispatch(saveSignature(secondSignatory, SIGNATURE_STROKES));
 
   expect(workspace.replica.listUploads()).toMatchObject([{ key: getReport().previewPdfKey }]);
+});
+
+it('queues a reservation in the same change as its signature', async () => {
+  const { store, workspace, routes, report, signatory } = await createReportStore();
+  delete routes['POST /sync'];
+  await store.dispatch(previewReport(report));
+
+  await store.dispatch(saveSignature(signatory, SIGNATURE_STROKES, ' Parquet rayé '));
+
+  expect(workspace.replica.listChanges().at(-1)?.payload).toMatchObject({
+    signatureStatus: 'signed',
+    reservation: 'Parquet rayé',
+  });
+});
+
+it.each([
+  ['declined', 'Parquet rayé'],
+  ['absent', ''],
+] as const)('saves the status %s with the reservation "%s"', async (status, expectedText) => {
+  const { store, signatory, getTables } = await createReportStore();
+
+  await store.dispatch(markSignatory(signatory, status, 'Parquet rayé'));
+
+  expect(getTables().signatory[signatory.id]).toMatchObject({
+    signatureStatus: status,
+    reservation: expectedText,
+  });
+});
+
+it('never replaces a signature by a marking', async () => {
+  const { store, signatory, signDraft } = await createReportStore();
+  await signDraft();
+
+  const result = store.dispatch(markSignatory(signatory, 'absent'));
+
+  await expect(result).rejects.toThrow('final signatureStatus');
 });

@@ -1,14 +1,15 @@
-import { buildChange, buildUpdate } from '@/domain/changes';
-import { hasSignature } from '@/domain/reportReadiness';
-import { getPdfFile } from '@/domain/reports';
-import { buildSignatureSvg } from '@/domain/signatures';
+import { buildChange } from '@/domain/changes';
+import { canSign, hasSignature } from '@/domain/reportReadiness';
+import { getPdfFile, listSignatories } from '@/domain/reports';
+import { buildSignatureSvg, isSignature } from '@/domain/signatures';
 import type { Stroke } from '@/domain/strokes';
-import type { Report, Signatory } from '@/types/records';
+import type { ProjectTables, Report, Signatory } from '@/types/records';
+import type { RecordChange } from '@/types/sync';
 
 import type { Services } from '../services';
-import type { AppThunk } from '../store';
+import type { AppThunk, RootState } from '../store';
 import { saveChanges } from './records';
-import { selectReportRecords } from './reportSource';
+import { checkPreviewIsCurrent, selectReportRecords } from './reportSource';
 
 export async function readPreview(
   services: Services,
@@ -22,24 +23,85 @@ export async function readPreview(
   return { bytes, sha256: await services.adapters.device.computeSha256(bytes) };
 }
 
-/** Saves `strokes` as the signature of the report's current preview. */
-export function saveSignature(signatory: Signatory, strokes: Stroke[]): AppThunk {
+/** Never rejects: the text stays on the screen, and its confirmation reports the cause. */
+export function storeReservationDraft({ id }: Signatory, reservation: string): AppThunk {
+  return async (_dispatch, _getState, services) => {
+    try {
+      const { replica } = services.getWorkspace();
+      await replica.commitMutation(() => ({
+        values: {
+          reservationDrafts: { ...replica.getValues().reservationDrafts, [id]: reservation },
+        },
+      }));
+    } catch (error) {
+      console.warn(`Cannot store the reservation draft of signatory "${id}"`, error);
+    }
+  };
+}
+
+/** Saves `changes` and removes the signatory's reservation draft in one write. */
+function saveAnswer({ id }: Signatory, changes: RecordChange[]): AppThunk {
+  return saveChanges(
+    changes,
+    [],
+    ({ reservationDrafts: { [id]: savedDraft, ...otherDrafts } }) => ({
+      reservationDrafts: otherDrafts,
+    }),
+  );
+}
+
+/** Returns the current records of `signatory`, whose box must still accept an answer. */
+function selectOpenBox(
+  state: RootState,
+  { id, reportId, projectId }: Signatory,
+): { tables: ProjectTables; report: Report; signatory: Signatory } {
+  const { tables, report } = selectReportRecords(state, { id: reportId, projectId });
+  const signatory = tables.signatory[id];
+  if (!signatory || !canSign(signatory, listSignatories(tables, reportId))) {
+    throw new Error(`Signatory "${id}" is deleted or has a final signatureStatus`);
+  }
+  return { tables, report, signatory };
+}
+
+/**
+ * Saves `strokes` as the signature of the report's current preview. `reservation` is part of the
+ * same change, because the server accepts no later one to a signed box.
+ */
+export function saveSignature(signer: Signatory, strokes: Stroke[], reservation = ''): AppThunk {
   return async (dispatch, getState, services) => {
-    const reference = { id: signatory.reportId, projectId: signatory.projectId };
-    const { tables, report } = selectReportRecords(getState(), reference);
+    if (!isSignature(strokes)) throw new Error(`The ${strokes.length} strokes are no signature`);
+    const { tables, report, signatory } = selectOpenBox(getState(), signer);
     const preview = await readPreview(services, report);
-    const change = buildUpdate('signatory', signatory, {
+    const change = buildChange('signatory', signatory, 'upsert', {
       signatureStatus: 'signed',
       signatureSvg: buildSignatureSvg(strokes),
+      reservation: reservation.trim(),
       signedAt: new Date().toISOString(),
       signedPdfSha256: preview.sha256,
     });
-    if (hasSignature(tables, report)) return dispatch(saveChanges([change]));
+    checkPreviewIsCurrent(getState(), report);
+    if (hasSignature(tables, report)) return dispatch(saveAnswer(signatory, [change]));
 
     // The author's other device may have replaced the preview on the server in the meantime.
     const { previewPdfKey, signatureBoxes, defectSnapshots } = report;
     const previewFields = { previewPdfKey, signatureBoxes, defectSnapshots };
     const previewChange = buildChange('report', report, 'upsert', previewFields);
-    return dispatch(saveChanges([previewChange, change]));
+    return dispatch(saveAnswer(signatory, [previewChange, change]));
+  };
+}
+
+/** Records an absence or a refusal, or revokes it with `pending`. Only a refusal has a reservation. */
+export function markSignatory(
+  signer: Signatory,
+  signatureStatus: Exclude<Signatory['signatureStatus'], 'signed'>,
+  reservation = '',
+): AppThunk {
+  return async (dispatch, getState) => {
+    const { signatory } = selectOpenBox(getState(), signer);
+    const change = buildChange('signatory', signatory, 'upsert', {
+      signatureStatus,
+      reservation: signatureStatus === 'declined' ? reservation.trim() : '',
+    });
+    await dispatch(saveAnswer(signatory, [change]));
   };
 }

@@ -1,0 +1,48 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Banner } from '@/components/common/Banner';
+import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
+import type { SheetState } from '@/components/common/Sheet';
+import { countSignatories } from '@/domain/reportReadiness';
+import { useAppSelector } from '@/services/redux/hooks';
+import type { Signatory } from '@/types/records';
+import { joinParts } from '@/utils/text';
+
+const ANSWERS = ['signed', 'absent', 'declined'] as const;
+
+interface FinalisationSheetProps extends SheetState {
+  signatories: Signatory[];
+  onConfirm(): void;
+}
+
+export function FinalisationSheet({ signatories, ...sheet }: FinalisationSheetProps): ReactElement {
+  const { t } = useTranslation();
+  const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
+  const reservationCount = signatories.filter(({ reservation }) => reservation).length;
+  const subtitle = joinParts([
+    ...ANSWERS.map((status) => {
+      const count = countSignatories(signatories, status);
+      return count > 0 && t(`signing.counts.${status}`, { count });
+    }),
+    reservationCount > 0 && t('signing.counts.reservations', { count: reservationCount }),
+  ]);
+
+  return (
+    <ConfirmationSheet
+      {...sheet}
+      title={t('signing.finalise.confirmation.title')}
+      subtitle={subtitle}
+      message={t('signing.finalise.confirmation.message')}
+      confirmLabel={t('signing.finalise.confirmation.action')}
+    >
+      {isOffline && (
+        <Banner
+          tone="warning"
+          icon="cloudOff"
+          message={t('signing.finalise.confirmation.offline')}
+        />
+      )}
+    </ConfirmationSheet>
+  );
+}

@@ -1,0 +1,29 @@
+import type { TFunction } from 'i18next';
+
+import { summarizeClearance } from '@/domain/clearance';
+import type { DefectDetails } from '@/domain/defectDetails';
+import { countKeys } from '@/domain/reportEntries';
+import { getConclusionKey } from '@/domain/reports';
+import type { Report } from '@/types/records';
+import { joinParts } from '@/utils/text';
+
+function describeResult(report: Report, defects: DefectDetails[], t: TFunction): string {
+  const defectCount = defects.length > 0 && t('reports.defectCount', { count: defects.length });
+  if (report.kind === 'clearance') {
+    const { result, remainingCount } = summarizeClearance(defects);
+    return result === 'remaining'
+      ? t('clearancePdf.result.remaining', { count: remainingCount, total: defects.length })
+      : joinParts([t(`clearancePdf.result.${result}`), defectCount]);
+  }
+  const conclusionKey = report.conclusion && getConclusionKey(report.conclusion, defects);
+  return joinParts([conclusionKey && t(`reports.conclusions.${conclusionKey}`), defectCount]);
+}
+
+/** Says in one line what a signature under `report` confirms. `defects` are the printed ones. */
+export function summarizeReport(report: Report, defects: DefectDetails[], t: TFunction): string {
+  const keyCount = countKeys(report);
+  return joinParts([
+    describeResult(report, defects, t),
+    keyCount > 0 && t('reports.keyCount', { count: keyCount }),
+  ]);
+}

@@ -20,13 +20,21 @@ const DURATIONS_BY_DEADLINE_TERM = new Map<string, Duration>([
   ['deadline:limitation_period', { years: 5 }],
 ] satisfies [DeadlineTerm, Duration][]);
 
+/** Replaces the entry that has the label of `entry`, if there is one. */
+export function replaceEntry<Entry extends { label: string }>(
+  entries: Entry[],
+  entry: Entry,
+): Entry[] {
+  return entries.map((current) => (current.label === entry.label ? entry : current));
+}
+
 /** Replaces the entry that has the label of `entry`, or else appends `entry`. */
 export function upsertEntry<Entry extends { label: string }>(
   entries: Entry[],
   entry: Entry,
 ): Entry[] {
   return entries.some(({ label }) => label === entry.label)
-    ? entries.map((current) => (current.label === entry.label ? entry : current))
+    ? replaceEntry(entries, entry)
     : [...entries, entry];
 }
 

@@ -33,9 +33,39 @@ describe('listMissingFields', () => {
       const deadlines = [{ label: 'deadline:notice_period', date: '2029-01-08' }];
       const { report } = createDraft(factory, { conclusion, deadlines });
 
-      expect(listMissingFields(factory.tables, report)).toEqual(['deadlines']);
+      expect(listMissingFields(factory.tables, report)).toEqual(['clearanceDeadline']);
     },
   );
+
+  it('needs no conclusion for a clearance report', () => {
+    const factory = new ProjectFactory();
+    const { report } = createDraft(factory, { kind: 'clearance', conclusion: null, deadlines: [] });
+
+    expect(listMissingFields(factory.tables, report)).toEqual([]);
+  });
+
+  it('requires the date of a carried-over deadline', () => {
+    const factory = new ProjectFactory();
+    const deadlines = [{ label: 'deadline:notice_period', date: null }];
+    const { report } = createDraft(factory, { conclusion: 'accepted', deadlines });
+
+    expect(listMissingFields(factory.tables, report)).toEqual(['deadlineDates']);
+  });
+
+  it('requires the value of a meter', () => {
+    const factory = new ProjectFactory();
+    const { report } = createDraft(factory, { meterReadings: [{ label: 'meter:gas', value: '' }] });
+
+    expect(listMissingFields(factory.tables, report)).toEqual(['meterReadings']);
+  });
+
+  it('requires the name of a carried-over signatory', () => {
+    const factory = new ProjectFactory();
+    const { report } = createDraft(factory);
+    factory.createRecord('signatory', { role: 'role:buyer', name: '' });
+
+    expect(listMissingFields(factory.tables, report)).toEqual(['signatoryNames']);
+  });
 
   it('rejects a scope whose apartment was deleted', () => {
     const factory = new ProjectFactory();

@@ -35,7 +35,7 @@ export function listMissingFields(tables: ProjectTables, report: Report): Missin
   }
   if (report.meterReadings.some(({ value }) => !value)) fields.push('meterReadings');
   if (signatories.length === 0) fields.push('signatories');
-  if (signatories.some(({ name }) => !name)) fields.push('signatoryNames');
+  if (signatories.some(({ name, role }) => !name || !role)) fields.push('signatoryNames');
   return fields;
 }
 

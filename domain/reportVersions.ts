@@ -4,13 +4,14 @@ import type { ProjectTables, Report } from '@/types/records';
 import { buildDraftCreation, type DraftChanges } from './reportEntries';
 import { listReports, listSignatories } from './reports';
 
+function listByDescendingVersion(tables: ProjectTables): Report[] {
+  return listReports(tables).sort((left, right) => right.versionNumber - left.versionNumber);
+}
+
 /** Maps the id of each report that has a newer version to its latest version. */
 export function indexNewerVersions(tables: ProjectTables): Map<string, Report> {
   const newerVersions = new Map<string, Report>();
-  const reports = listReports(tables).sort(
-    (left, right) => right.versionNumber - left.versionNumber,
-  );
-  for (const report of reports) {
+  for (const report of listByDescendingVersion(tables)) {
     const { id, previousReportId } = report;
     if (previousReportId && !newerVersions.has(previousReportId)) {
       newerVersions.set(previousReportId, newerVersions.get(id) ?? report);
@@ -25,6 +26,15 @@ export function findNewerVersion(tables: ProjectTables, report: Report): Report 
 }
 
 /** A version replaces the earlier ones only once it is signed. */
+export function findReplacedReportIds(tables: ProjectTables): Set<string> {
+  const replacedIds = new Set<string>();
+  for (const { id, status, previousReportId } of listByDescendingVersion(tables)) {
+    const isReplacing = status === 'signed' || replacedIds.has(id);
+    if (previousReportId && isReplacing) replacedIds.add(previousReportId);
+  }
+  return replacedIds;
+}
+
 export function getNewerVersionLabel({ status, versionNumber: version }: Report): string {
   const key = status === 'signed' ? 'replacedBy' : 'inProgress';
   return i18n.t(`reports.versions.${key}`, { version });

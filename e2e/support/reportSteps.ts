@@ -18,6 +18,11 @@ export async function fillReport(app: InspectorApp, { language, signatoryName }:
   const { page } = app;
   await app.openTab('PV');
   await app.getButton('Nouveau procès-verbal').click();
+  await app
+    .getSheet('Nouveau procès-verbal')
+    .getByRole('button', { name: /^PV de réception/ })
+    .click();
+  await app.waitUntilSheetsClose();
 
   await app.getButton(/^Langue/).click();
   await page.getByRole('radio', { name: language }).click();
@@ -31,9 +36,9 @@ export async function fillReport(app: InspectorApp, { language, signatoryName }:
   await app.waitUntilSheetsClose();
 
   await app.getButton(/^Signataires/).click();
-  await page.getByRole('checkbox', { name: 'Maître de l’ouvrage' }).click();
+  await app.getButton('Maître de l’ouvrage').click();
   await app.fillField('Prénom et nom', signatoryName);
-  await app.getButton('Ajouter').click();
+  await app.getButton('Enregistrer').click();
   await app.getButton('Terminé').click();
   await app.waitUntilSheetsClose();
 }

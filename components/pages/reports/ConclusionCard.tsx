@@ -5,8 +5,10 @@ import { View } from 'react-native';
 import { ListCard } from '@/components/common/ListCard';
 import { RadioRow } from '@/components/common/RadioRow';
 import { Tag } from '@/components/common/Tag';
+import { useSheet } from '@/components/common/useSheet';
 import { type Conclusion, countMajorDefects, getConclusionKey } from '@/domain/reports';
 
+import { MajorDefectsSheet } from './MajorDefectsSheet';
 import type { EditorProps } from './useReportEditor';
 
 export function ConclusionCard({ editor }: EditorProps): ReactElement {
@@ -14,6 +16,15 @@ export function ConclusionCard({ editor }: EditorProps): ReactElement {
   const { report, defects, isEditable, saveFields } = editor;
   const hasDefects = defects.length > 0;
   const majorCount = countMajorDefects(defects);
+  const [majorDefectsSheet, openMajorDefectsSheet] = useSheet();
+
+  function selectConclusion(conclusion: Conclusion): void {
+    if (conclusion === 'accepted_with_defects' && editor.hasUnconfirmedMajorDefect) {
+      openMajorDefectsSheet();
+    } else {
+      saveFields(() => ({ conclusion }));
+    }
+  }
 
   function getRowProps(conclusion: Conclusion): ComponentProps<typeof RadioRow> {
     const isAllowed = conclusion !== 'accepted' || !hasDefects;
@@ -21,7 +32,7 @@ export function ConclusionCard({ editor }: EditorProps): ReactElement {
       label: t(`reports.conclusions.${getConclusionKey(conclusion, defects)}`),
       isSelected: isAllowed && report.conclusion === conclusion,
       isDisabled: !isAllowed || !isEditable,
-      onPress: () => saveFields(() => ({ conclusion })),
+      onPress: () => selectConclusion(conclusion),
     };
   }
 
@@ -45,6 +56,11 @@ export function ConclusionCard({ editor }: EditorProps): ReactElement {
         />
         <RadioRow {...getRowProps('refused')} />
       </ListCard>
+      <MajorDefectsSheet
+        {...majorDefectsSheet}
+        editor={editor}
+        onConfirm={() => saveFields(() => ({ conclusion: 'accepted_with_defects' }))}
+      />
     </View>
   );
 }

@@ -10,7 +10,7 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import type { Report } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 
-import { LocationForm } from './LocationForm';
+import { TextSheet } from './TextSheet';
 import type { EditorProps } from './useReportEditor';
 
 const CONTRACT_BASES: Report['contractBasis'][] = ['sia_118', 'code_of_obligations'];
@@ -21,7 +21,6 @@ export function CoverCard({ editor }: EditorProps): ReactElement {
   const navigation = useStackNavigation();
   const { report, saveFields, getSheetState, getSheetOpener } = editor;
   const dateSheet = getSheetState('inspectionDate');
-  const locationSheet = getSheetState('inspectionLocation');
 
   function selectDate(inspectionDate: string): void {
     dateSheet.onClose();
@@ -64,9 +63,7 @@ export function CoverCard({ editor }: EditorProps): ReactElement {
       <Sheet {...dateSheet} title={t('reports.fields.inspectionDate')}>
         <Calendar value={report.inspectionDate} onSelect={selectDate} />
       </Sheet>
-      <Sheet {...locationSheet} title={t('reports.fields.inspectionDate')}>
-        <LocationForm report={report} onSaved={locationSheet.onClose} />
-      </Sheet>
+      <TextSheet editor={editor} field="inspectionLocation" />
       <OptionSheet
         {...getSheetState('contractBasis')}
         title={t('reports.fields.contractBasis')}

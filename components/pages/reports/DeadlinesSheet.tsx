@@ -1,11 +1,13 @@
-import type { ReactElement } from 'react';
+import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { ChipGroup, SuggestionChip } from '@/components/common/Chip';
 import { DateField } from '@/components/common/DateField';
 import { Sheet } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { DEADLINE_TERMS, translateTerm } from '@/domain/catalogues/reportTerms';
 import { removeEntry, suggestDeadlineDate, upsertEntry } from '@/domain/reportEntries';
+import { formatDate } from '@/utils/dates';
 
 import { EntryCreator } from './EntryCreator';
 import { EntryRow } from './EntryRow';
@@ -18,9 +20,24 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
   const sheet = editor.getSheetState('deadlines');
 
   function setDate(label: string, date: string | null): void {
-    saveFields(({ deadlines }) => ({
-      deadlines: date ? upsertEntry(deadlines, { label, date }) : removeEntry(deadlines, label),
-    }));
+    saveFields(({ deadlines }) => ({ deadlines: upsertEntry(deadlines, { label, date }) }));
+  }
+
+  function getDateError(date: string | null): string | undefined {
+    const isPast = date && report.inspectionDate && date < report.inspectionDate;
+    return isPast ? t('reports.entries.beforeInspection') : undefined;
+  }
+
+  function renderSuggestion(label: string): ReactElement {
+    const date = suggestDeadlineDate(report, label);
+    return (
+      <ChipGroup>
+        <SuggestionChip
+          label={t('reports.entries.suggestedDate', { date: formatDate(date) })}
+          onSelect={() => setDate(label, date)}
+        />
+      </ChipGroup>
+    );
   }
 
   return (
@@ -30,17 +47,22 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
       subtitle={t('reports.entries.deadlineHint')}
     >
       {report.deadlines.map(({ label, date }) => (
-        <EntryRow
-          key={label}
-          label={translateTerm(label, language)}
-          onRemove={() => setDate(label, null)}
-        >
-          <DateField
+        <Fragment key={label}>
+          <EntryRow
             label={translateTerm(label, language)}
-            value={date}
-            onChange={(nextDate) => setDate(label, nextDate)}
-          />
-        </EntryRow>
+            onRemove={() =>
+              saveFields(({ deadlines }) => ({ deadlines: removeEntry(deadlines, label) }))
+            }
+          >
+            <DateField
+              label={translateTerm(label, language)}
+              value={date}
+              error={getDateError(date)}
+              onChange={(nextDate) => setDate(label, nextDate)}
+            />
+          </EntryRow>
+          {!date && renderSuggestion(label)}
+        </Fragment>
       ))}
       <EntryCreator
         report={report}

@@ -4,18 +4,22 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { Chip, ChipGroup, SuggestionChip } from '@/components/common/Chip';
+import { showErrorToast } from '@/components/common/errorMessages';
 import { useNameForm } from '@/components/common/NameForm';
 import { TextField } from '@/components/common/TextField';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
+import { isSameName } from '@/domain/building';
 import { type TermCatalogue, translateTerm } from '@/domain/catalogues/reportTerms';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { type ReportUpdater, updateReport } from '@/services/redux/thunks/reportEditing';
 import type { Report } from '@/types/records';
 
+import { useUnmountEffect } from './useUnmountEffect';
+
 const INITIAL_SUGGESTION_COUNT = 6;
-// Deadlines, documents and keys have the same limits.
+// Deadlines, documents, keys and meter readings have the same limits.
 const MAX_ENTRY_COUNT = FIELD_LIMITS.ReportFields.keys;
 const MAX_LABEL_LENGTH = FIELD_LIMITS.KeyEntry.label;
 
@@ -44,15 +48,23 @@ export function EntryCreator({
   const dispatch = useAppDispatch();
   const [suggestionCount, setSuggestionCount] = useState(INITIAL_SUGGESTION_COUNT);
   const termIds = Object.keys(catalogue).filter((termId) => !labels.includes(termId));
+  const existingNames = labels.map((label) => translateTerm(label, language));
 
   const addEntry = (label: string): Promise<void> =>
     dispatch(updateReport(report, (current) => getFields(label, current)));
   const { fieldProps, submitName } = useNameForm({
     maxLength: MAX_LABEL_LENGTH,
-    existingNames: labels.map((label) => translateTerm(label, language)),
+    existingNames,
     onSubmit: addEntry,
   });
   const [addTerm] = useAsyncAction(addEntry);
+
+  // Closing the sheet keeps a typed label.
+  useUnmountEffect(() => {
+    const label = fieldProps.value?.trim() ?? '';
+    const isNew = !existingNames.some((name) => isSameName(name, label));
+    if (label && isNew) addEntry(label).catch(showErrorToast);
+  });
 
   if (labels.length >= MAX_ENTRY_COUNT) {
     return (
@@ -84,6 +96,7 @@ export function EntryCreator({
       )}
       <TextField
         label={inputLabel}
+        maxLength={MAX_LABEL_LENGTH}
         returnKeyType="done"
         onSubmitEditing={submitName}
         {...fieldProps}

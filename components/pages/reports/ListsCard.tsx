@@ -12,7 +12,9 @@ import { joinParts } from '@/utils/text';
 import { DeadlinesSheet } from './DeadlinesSheet';
 import { DocumentsSheet } from './DocumentsSheet';
 import { KeysSheet } from './KeysSheet';
+import { MeterReadingsSheet } from './MeterReadingsSheet';
 import { SignatoriesSheet } from './SignatoriesSheet';
+import { TextSheet } from './TextSheet';
 import type { EditorProps } from './useReportEditor';
 
 const LISTS = [
@@ -20,41 +22,68 @@ const LISTS = [
   { name: 'documents', icon: 'document' },
   { name: 'keys', icon: 'key' },
   { name: 'signatories', icon: 'signature' },
+  { name: 'meterReadings', icon: 'gauge' },
 ] as const;
 
-/** Deadlines, documents, keys and signatories. A read-only report shows their entries in place. */
+type ListName = (typeof LISTS)[number]['name'];
+
+/** The report's lists and remarks. A read-only report shows the entries in place. */
 export function ListsCard({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const { report, signatories, readOnlyReason } = editor;
 
-  const formatEntry = (label: string, value?: string): string =>
-    joinParts([translateTerm(label, language), value]);
-  const entriesByList = {
-    deadlines: report.deadlines.map(({ label, date }) => formatEntry(label, formatDate(date))),
-    documents: report.documents.map((label) => formatEntry(label)),
-    keys: report.keys.map(({ label, count }) => formatEntry(label, String(count))),
-    signatories: signatories.map(({ role, name }) => formatEntry(role, name)),
+  // An entry whose `value` is empty is incomplete.
+  const entriesByList: Record<ListName, { label: string; value?: string }[]> = {
+    deadlines: report.deadlines.map(({ label, date }) => ({
+      label,
+      value: date ? formatDate(date) : '',
+    })),
+    documents: report.documents.map((label) => ({ label })),
+    keys: report.keys.map(({ label, count }) => ({ label, value: String(count) })),
+    signatories: signatories.map(({ role, name }) => ({ label: role, value: name })),
+    meterReadings: report.meterReadings,
   };
+
+  function renderList({ name, icon }: (typeof LISTS)[number]): ReactElement {
+    const entries = entriesByList[name];
+    const lines = entries.map(({ label, value }) =>
+      joinParts([translateTerm(label, language), value]),
+    );
+    const isIncomplete =
+      !readOnlyReason && entries.some(({ label, value }) => label === '' || value === '');
+    const hint = isIncomplete ? t('reports.entries.incomplete') : undefined;
+    return (
+      <ListRow
+        key={name}
+        icon={icon}
+        tone={isIncomplete ? 'warning' : 'primary'}
+        title={t(`reports.fields.${name}`)}
+        subtitle={readOnlyReason ? lines.join('\n') : hint}
+        value={String(name === 'keys' ? countKeys(report) : entries.length)}
+        onPress={editor.getSheetOpener(name)}
+      />
+    );
+  }
 
   return (
     <>
       <ListCard>
-        {LISTS.map(({ name, icon }) => (
-          <ListRow
-            key={name}
-            icon={icon}
-            title={t(`reports.fields.${name}`)}
-            subtitle={readOnlyReason ? entriesByList[name].join('\n') : undefined}
-            value={String(name === 'keys' ? countKeys(report) : entriesByList[name].length)}
-            onPress={editor.getSheetOpener(name)}
-          />
-        ))}
+        {LISTS.map(renderList)}
+        <ListRow
+          icon="note"
+          title={t('reports.fields.remarks')}
+          subtitle={report.remarks}
+          subtitleLineCount={readOnlyReason ? undefined : 3}
+          onPress={editor.getSheetOpener('remarks')}
+        />
       </ListCard>
       <DeadlinesSheet editor={editor} />
       <DocumentsSheet editor={editor} />
       <KeysSheet editor={editor} />
       <SignatoriesSheet editor={editor} />
+      <MeterReadingsSheet editor={editor} />
+      <TextSheet editor={editor} field="remarks" />
     </>
   );
 }

@@ -7,13 +7,17 @@ import { ListRow } from '@/components/common/ListRow';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import type { MissingField } from '@/domain/reportReadiness';
 
-import type { EditorProps } from './useReportEditor';
+import type { EditorProps, SheetName } from './useReportEditor';
 
-const FIELD_ICONS: Record<MissingField, IconName> = {
-  scope: 'building',
-  conclusion: 'checkCircle',
-  deadlines: 'calendar',
-  signatories: 'signature',
+// The conclusion has no sheet: it is on the screen itself.
+const FIELD_ROWS: Record<MissingField, { icon: IconName; sheetName?: SheetName }> = {
+  scope: { icon: 'building', sheetName: 'scope' },
+  conclusion: { icon: 'checkCircle' },
+  clearanceDeadline: { icon: 'calendar', sheetName: 'deadlines' },
+  deadlineDates: { icon: 'calendar', sheetName: 'deadlines' },
+  meterReadings: { icon: 'gauge', sheetName: 'meterReadings' },
+  signatories: { icon: 'signature', sheetName: 'signatories' },
+  signatoryNames: { icon: 'signature', sheetName: 'signatories' },
 };
 
 interface MissingFieldsSheetProps extends SheetState, EditorProps {
@@ -30,8 +34,8 @@ export function MissingFieldsSheet({
 
   function showField(field: MissingField): void {
     sheet.onClose();
-    // The conclusion is on the screen itself.
-    if (field !== 'conclusion') editor.getSheetOpener(field)?.();
+    const { sheetName } = FIELD_ROWS[field];
+    if (sheetName) editor.getSheetOpener(sheetName)?.();
   }
 
   return (
@@ -40,7 +44,7 @@ export function MissingFieldsSheet({
         {fields.map((field) => (
           <ListRow
             key={field}
-            icon={FIELD_ICONS[field]}
+            icon={FIELD_ROWS[field].icon}
             tone="warning"
             title={t(`reports.missing.${field}`)}
             onPress={() => showField(field)}

@@ -1,45 +1,91 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 
 import { Button } from '@/components/common/Button';
+import { ProgressBar } from '@/components/common/ProgressBar';
 import { useSheet } from '@/components/common/useSheet';
-import { listMissingFields, type MissingField } from '@/domain/reportReadiness';
+import { SIZES } from '@/constants/theme';
+import { listMissingFields } from '@/domain/reportReadiness';
+import { findReportWarnings, hasWarnings, type ReportWarnings } from '@/domain/reportWarnings';
+import { useAppSelector } from '@/services/redux/hooks';
+import { selectMembers } from '@/services/redux/projectSelectors';
 
+import { MajorDefectsSheet } from './MajorDefectsSheet';
 import { MissingFieldsSheet } from './MissingFieldsSheet';
 import type { PreviewOpener } from './usePreview';
 import type { EditorProps } from './useReportEditor';
+import { WarningsSheet } from './WarningsSheet';
 
 interface PreviewButtonProps extends EditorProps {
   isBuilding: boolean;
   onPreview: PreviewOpener;
 }
 
+/** Checks for missing fields, then for major defects, then for omissions, and builds the preview. */
 export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonProps): ReactElement {
   const { t } = useTranslation();
+  const { tables, report } = editor;
+  const members = useAppSelector((state) => selectMembers(state, report.projectId));
   const [percent, setPercent] = useState(0);
-  const [missingFields, setMissingFields] = useState<MissingField[]>([]);
-  const [sheet, openSheet] = useSheet();
+  const [warnings, setWarnings] = useState<ReportWarnings | null>(null);
+  const [missingFieldsSheet, openMissingFieldsSheet] = useSheet();
+  const [majorDefectsSheet, openMajorDefectsSheet] = useSheet();
+  const [warningsSheet, openWarningsSheet] = useSheet();
+  const missingFields = useMemo(() => listMissingFields(tables, report), [tables, report]);
 
-  function requestPreview(): void {
-    const fields = listMissingFields(editor.tables, editor.report);
-    if (fields.length > 0) {
-      setMissingFields(fields);
-      openSheet();
+  /** Runs `nextStep`, unless the draft or a sync has left something to supply or confirm. */
+  function checkDraft(nextStep: () => void): void {
+    if (missingFields.length > 0) {
+      openMissingFieldsSheet();
+    } else if (report.conclusion === 'accepted_with_defects' && editor.hasUnconfirmedMajorDefect) {
+      openMajorDefectsSheet();
     } else {
-      setPercent(0);
-      void onPreview((fraction) => setPercent(Math.floor(100 * fraction)));
+      nextStep();
     }
+  }
+
+  function checkOmissions(): void {
+    const currentWarnings = findReportWarnings(tables, report, members, new Date());
+    if (!hasWarnings(currentWarnings)) return buildPreview();
+    setWarnings(currentWarnings);
+    openWarningsSheet();
+  }
+
+  function buildPreview(): void {
+    setPercent(0);
+    void onPreview((fraction) => setPercent(Math.floor(100 * fraction)));
   }
 
   return (
     <>
-      <Button
-        label={isBuilding ? t('reports.previewProgress', { percent }) : t('reports.preview')}
-        isLoading={isBuilding}
-        isExpanded
-        onPress={requestPreview}
-      />
-      <MissingFieldsSheet {...sheet} editor={editor} fields={missingFields} />
+      {isBuilding ? (
+        <ProgressBar
+          label={t('reports.previewProgress', { percent })}
+          fraction={percent / 100}
+          style={styles.progress}
+        />
+      ) : (
+        <Button
+          label={t('reports.preview')}
+          isExpanded
+          onPress={() => checkDraft(checkOmissions)}
+        />
+      )}
+      <MissingFieldsSheet {...missingFieldsSheet} editor={editor} fields={missingFields} />
+      <MajorDefectsSheet {...majorDefectsSheet} editor={editor} onConfirm={checkOmissions} />
+      {warnings && (
+        <WarningsSheet
+          {...warningsSheet}
+          report={report}
+          warnings={warnings}
+          onContinue={() => checkDraft(buildPreview)}
+        />
+      )}
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  progress: { flex: 1, minHeight: SIZES.button, justifyContent: 'center' },
+});

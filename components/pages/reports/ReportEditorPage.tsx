@@ -1,6 +1,5 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
@@ -11,22 +10,23 @@ import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { SPACING } from '@/constants/theme';
 import { getReportStage } from '@/domain/reportReadiness';
+import { getReportTitle } from '@/domain/reports';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
+import { ClearanceResultCard } from './ClearanceResultCard';
 import { ConclusionCard } from './ConclusionCard';
 import { CoverCard } from './CoverCard';
-import { DeleteDraftButton } from './DeleteDraftButton';
 import { ListsCard } from './ListsCard';
 import { PreviewButton } from './PreviewButton';
+import { ReportMenu } from './ReportMenu';
 import { ScopeCard } from './ScopeCard';
-import { useOpenSignedPdf } from './useOpenSignedPdf';
 import { usePreview } from './usePreview';
 import { useReportEditor } from './useReportEditor';
+import { VersionBanner } from './VersionBanner';
 
 const REPORT_TYPES: Report['type'][] = ['provisional', 'final', 'partial'];
 
@@ -42,13 +42,11 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const [openPreview, isBuildingPreview] = usePreview(report);
-  const [openSignedPdf, isOpeningPdf] = useOpenSignedPdf(report);
   const editor = useReportEditor(report, isBuildingPreview);
   const { readOnlyReason, isEditable } = editor;
-
-  function openSigning(): void {
-    navigation.navigate('Signing', { projectId: report.projectId, reportId: report.id });
-  }
+  const isHandover = report.kind === 'handover';
+  const params = { projectId: report.projectId, reportId: report.id };
+  const openSigning = (): void => navigation.navigate('Signing', params);
 
   function renderFooter(): ReactElement | null {
     switch (readOnlyReason) {
@@ -62,9 +60,8 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
         return (
           <Button
             label={t('reports.openPdf')}
-            isLoading={isOpeningPdf}
             isExpanded
-            onPress={openSignedPdf}
+            onPress={() => navigation.replace('SignedReport', params)}
           />
         );
       case 'accessEnded':
@@ -77,35 +74,36 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
 
   const subtitle = joinParts([
     t(`reports.statuses.${getReportStage(editor.tables, report)}`),
-    t('reportPdf.version', { version: report.versionNumber }),
+    t('reports.versions.label', { version: report.versionNumber }),
   ]);
   const header = (
-    <Header title={t('reports.title')} subtitle={subtitle}>
-      {isEditable && <DeleteDraftButton report={report} />}
+    <Header title={getReportTitle(report.kind)} subtitle={subtitle}>
+      <ReportMenu editor={editor} />
     </Header>
   );
   return (
     <Screen header={header} footer={renderFooter()}>
-      {readOnlyReason && (
-        <View style={styles.banner}>
+      <ScrollContent>
+        {readOnlyReason && (
           <Banner
             tone={readOnlyReason === 'finalised' ? 'success' : 'primary'}
             icon="lock"
             message={t(`reports.readOnly.${readOnlyReason}`)}
           />
-        </View>
-      )}
-      <ScrollContent>
-        <SegmentedControl
-          label={t('reports.fields.type')}
-          options={REPORT_TYPES.map((value) => ({ value, label: t(`reports.types.${value}`) }))}
-          value={report.type}
-          isDisabled={!isEditable}
-          onChange={(type) => editor.saveFields(() => ({ type }))}
-        />
+        )}
+        <VersionBanner report={report} />
+        {isHandover && (
+          <SegmentedControl
+            label={t('reports.fields.type')}
+            options={REPORT_TYPES.map((value) => ({ value, label: t(`reports.types.${value}`) }))}
+            value={report.type}
+            isDisabled={!isEditable}
+            onChange={(type) => editor.saveFields(() => ({ type }))}
+          />
+        )}
         <ScopeCard editor={editor} />
         <SectionHeader title={t('reports.fields.conclusion')} />
-        <ConclusionCard editor={editor} />
+        {isHandover ? <ConclusionCard editor={editor} /> : <ClearanceResultCard editor={editor} />}
         <ListsCard editor={editor} />
         <SectionHeader title={t('reports.coverPage')} />
         <CoverCard editor={editor} />
@@ -113,7 +111,3 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  banner: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
-});

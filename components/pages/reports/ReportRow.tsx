@@ -6,14 +6,11 @@ import { Icon } from '@/components/common/Icon';
 import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
-import { useLanguage } from '@/components/common/useLanguage';
 import { SPACING } from '@/constants/theme';
-import { findRecord } from '@/domain/projectTables';
+import type { ReportItem } from '@/domain/reportList';
 import { getReportStage } from '@/domain/reportReadiness';
-import { getScopeLabel } from '@/domain/reportScope';
+import { getNewerVersionLabel } from '@/domain/reportVersions';
 import { useProjectTables } from '@/services/redux/hooks';
-import type { Report } from '@/types/records';
-import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 const STAGE_TAGS = {
@@ -23,35 +20,36 @@ const STAGE_TAGS = {
 } as const;
 
 interface ReportRowProps {
-  report: Report;
+  item: ReportItem;
   onPress(): void;
 }
 
-export function ReportRow({ report, onPress }: ReportRowProps): ReactElement {
+export function ReportRow({ item, onPress }: ReportRowProps): ReactElement {
   const { t } = useTranslation();
-  const language = useLanguage();
-  const tables = useProjectTables(report.projectId);
-  const stage = getReportStage(tables, report);
-  const contractor = findRecord(tables.contractor, report.scopeContractorId);
+  const { report, title, subtitle, date, newerVersion } = item;
+  const stage = getReportStage(useProjectTables(report.projectId), report);
 
   return (
     <Touchable onPress={() => onPress()} style={styles.row}>
       <View style={styles.texts}>
         <Text variant="heading" numberOfLines={2}>
-          {getScopeLabel(tables, report, language)}
+          {title}
         </Text>
         <Text color="secondaryText" numberOfLines={2}>
-          {joinParts([t(`reportPdf.types.${report.type}`), contractor?.company])}
+          {subtitle}
         </Text>
         <View style={styles.details}>
           <Tag label={t(`reports.statuses.${stage}`)} {...STAGE_TAGS[stage]} />
           <Text variant="caption" color="secondaryText">
             {joinParts([
-              formatDate(report.inspectionDate ?? report.createdAt),
-              t('reportPdf.version', { version: report.versionNumber }),
+              date,
+              t('reports.versions.label', { version: report.versionNumber }),
               report.language.toUpperCase(),
             ])}
           </Text>
+          {newerVersion && (
+            <Tag tone="neutral" icon="history" label={getNewerVersionLabel(newerVersion)} />
+          )}
         </View>
       </View>
       <Icon name="chevronRight" size={20} color="secondaryText" />

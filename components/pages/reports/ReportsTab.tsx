@@ -1,40 +1,40 @@
-import { Fragment, type ReactElement } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
+import { LinkButton } from '@/components/common/LinkButton';
 import { ListCard } from '@/components/common/ListCard';
+import { ListRow } from '@/components/common/ListRow';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
-import { SectionHeader } from '@/components/common/SectionHeader';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { ScrollContent } from '@/components/layout/ScrollContent';
+import { SearchInput } from '@/components/common/SearchInput';
+import { useLanguage } from '@/components/common/useLanguage';
+import { useSheet } from '@/components/common/useSheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { listReports } from '@/domain/reports';
-import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
-import { createReport } from '@/services/redux/thunks/reportEditing';
+import { SPACING } from '@/constants/theme';
+import { listReportItems, searchReportItems } from '@/domain/reportList';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
-import { groupBy } from '@/utils/collections';
 
-import { ReportRow } from './ReportRow';
+import { NewReportSheet } from './NewReportSheet';
+import { ReportList } from './ReportList';
 
-const STATUSES = ['draft', 'signed'] as const;
+const MIN_SEARCHABLE_COUNT = 7;
 
 export function ReportsTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
-  const isReadOnly = useIsReadOnly(projectId);
-  const dispatch = useAppDispatch();
+  const language = useLanguage();
   const navigation = useStackNavigation();
-  const reportsByStatus = groupBy(listReports(useProjectTables(projectId)), ({ status }) => status);
-  const [createDraft] = useAsyncAction(async () =>
-    openEditor(await dispatch(createReport(projectId, { kind: 'handover' }))),
-  );
+  const isReadOnly = useIsReadOnly(projectId);
+  const tables = useProjectTables(projectId);
+  const [query, setQuery] = useState('');
+  const [creationSheet, openCreationSheet] = useSheet();
+  const items = useMemo(() => listReportItems(tables, language), [tables, language]);
+  const openFinalFile = (): void => navigation.navigate('FinalFile', { projectId });
 
-  function openEditor(reportId: string): void {
-    navigation.navigate('ReportEditor', { projectId, reportId });
-  }
-
-  if (reportsByStatus.size === 0) {
+  function renderEmptyState(): ReactElement {
     if (isReadOnly) return <ReadOnlyEmptyState illustration="report" />;
     return (
       <EmptyState
@@ -42,25 +42,56 @@ export function ReportsTab({ projectId }: ProjectParams): ReactElement {
         title={t('reports.empty.title')}
         message={t('reports.empty.message')}
       >
-        <Button label={t('reports.new')} icon="add" onPress={createDraft} />
+        <View style={styles.emptyActions}>
+          <Button label={t('reports.new')} icon="add" onPress={openCreationSheet} />
+          <LinkButton
+            label={t('reports.finalFile.title')}
+            icon="folderZip"
+            onPress={openFinalFile}
+          />
+        </View>
       </EmptyState>
     );
   }
+
+  function renderList(): ReactElement {
+    const finalFileCard = (
+      <View style={styles.margins}>
+        <ListCard>
+          <ListRow
+            icon="folderZip"
+            title={t('reports.finalFile.title')}
+            subtitle={t('reports.finalFile.description')}
+            onPress={openFinalFile}
+          />
+        </ListCard>
+      </View>
+    );
+    return (
+      <>
+        {(items.length >= MIN_SEARCHABLE_COUNT || query !== '') && (
+          <View style={styles.margins}>
+            <SearchInput label={t('reports.search.label')} query={query} onChange={setQuery} />
+          </View>
+        )}
+        <ReportList
+          items={searchReportItems(items, query)}
+          header={isReadOnly || query ? null : finalFileCard}
+        />
+        {!isReadOnly && <FloatingAddButton label={t('reports.new')} onPress={openCreationSheet} />}
+      </>
+    );
+  }
+
   return (
     <>
-      <ScrollContent hasFloatingButton>
-        {STATUSES.filter((status) => reportsByStatus.has(status)).map((status) => (
-          <Fragment key={status}>
-            <SectionHeader title={t(`reports.groups.${status}`)} />
-            <ListCard>
-              {reportsByStatus.get(status)?.map((report) => (
-                <ReportRow key={report.id} report={report} onPress={() => openEditor(report.id)} />
-              ))}
-            </ListCard>
-          </Fragment>
-        ))}
-      </ScrollContent>
-      {!isReadOnly && <FloatingAddButton label={t('reports.new')} onPress={createDraft} />}
+      {items.length === 0 ? renderEmptyState() : renderList()}
+      <NewReportSheet {...creationSheet} projectId={projectId} />
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  emptyActions: { alignItems: 'center', gap: SPACING.sm },
+  margins: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+});

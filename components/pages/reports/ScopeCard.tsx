@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { showErrorToast } from '@/components/common/errorMessages';
 import { LanguageSheet } from '@/components/common/LanguageSheet';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
@@ -10,16 +11,19 @@ import { LANGUAGE_NAMES } from '@/constants/languages';
 import { listContractors } from '@/domain/contractors';
 import { getContractorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
-import { getContractorScopeFields } from '@/domain/reports';
 import { getScopeLabel, isWholeBuilding } from '@/domain/reportScope';
+import { useAppDispatch } from '@/services/redux/hooks';
+import { setScopeContractor } from '@/services/redux/thunks/reportEditing';
 
 import { ScopeSheet } from './ScopeSheet';
 import type { EditorProps } from './useReportEditor';
 
 export function ScopeCard({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
+  const dispatch = useAppDispatch();
   const appLanguage = useLanguage();
   const { tables, report, saveFields, getSheetState, getSheetOpener } = editor;
+  const scopeTitle = t(`reports.fields.${report.kind === 'handover' ? 'scope' : 'clearanceScope'}`);
   const contractorLabel = report.scopeContractorId
     ? (tables.contractor[report.scopeContractorId]?.company ?? t('reports.deletedScope'))
     : t('reports.allContractors');
@@ -39,7 +43,7 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
       <ListCard>
         <ListRow
           icon="building"
-          title={t('reports.fields.scope')}
+          title={scopeTitle}
           value={getShortScopeLabel()}
           onPress={getSheetOpener('scope')}
         />
@@ -56,13 +60,13 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
           onPress={getSheetOpener('language')}
         />
       </ListCard>
-      <ScopeSheet editor={editor} />
+      <ScopeSheet editor={editor} title={scopeTitle} />
       <OptionSheet
         {...getSheetState('contractor')}
         title={t('defects.fields.contractor')}
         options={[{ value: null, label: t('reports.allContractors') }, ...contractorOptions]}
         value={report.scopeContractorId}
-        onSelect={(id) => saveFields((current) => getContractorScopeFields(tables, current, id))}
+        onSelect={(id) => dispatch(setScopeContractor(report, id)).catch(showErrorToast)}
       />
       <LanguageSheet
         {...getSheetState('language')}

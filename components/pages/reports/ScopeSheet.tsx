@@ -14,7 +14,7 @@ import { isWholeBuilding } from '@/domain/reportScope';
 import type { EditorProps } from './useReportEditor';
 
 /** Picks the whole building, a floor or a unit. */
-export function ScopeSheet({ editor }: EditorProps): ReactElement {
+export function ScopeSheet({ editor, title }: EditorProps & { title: string }): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const { tables, report } = editor;
@@ -26,7 +26,7 @@ export function ScopeSheet({ editor }: EditorProps): ReactElement {
   }
 
   return (
-    <Sheet {...sheet} title={t('reports.fields.scope')}>
+    <Sheet {...sheet} title={title}>
       <View>
         <RadioRow
           label={t('reports.wholeBuilding')}

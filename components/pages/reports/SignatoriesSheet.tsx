@@ -2,26 +2,28 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
+import { ChipGroup, SuggestionChip } from '@/components/common/Chip';
+import { SectionHeader } from '@/components/common/SectionHeader';
 import { Sheet } from '@/components/common/Sheet';
-import { Touchable } from '@/components/common/Touchable';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
-import { translateTerm } from '@/domain/catalogues/reportTerms';
-import { buildDeletion } from '@/domain/changes';
+import { ROLE_TERMS, translateTerm } from '@/domain/catalogues/reportTerms';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { saveChanges } from '@/services/redux/thunks/records';
-import type { Signatory } from '@/types/records';
-import { joinParts } from '@/utils/text';
+import { addSignatory } from '@/services/redux/thunks/reportEditing';
 
-import { EntryRow, EntryText } from './EntryRow';
+import { SignatoryCard } from './SignatoryCard';
 import { SignatoryForm } from './SignatoryForm';
 import type { EditorProps } from './useReportEditor';
 
 export function SignatoriesSheet({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
   return (
-    <Sheet {...editor.getSheetState('signatories')} title={t('reports.fields.signatories')}>
+    <Sheet
+      {...editor.getSheetState('signatories')}
+      title={t('reports.fields.signatories')}
+      subtitle={t('reports.signatory.hint')}
+    >
       <SignatoriesSheetContent editor={editor} />
     </Sheet>
   );
@@ -31,43 +33,40 @@ function SignatoriesSheetContent({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
-  const { signatories } = editor;
-  const [formTarget, setFormTarget] = useState<Signatory | 'new' | null>(
-    signatories.length === 0 ? 'new' : null,
-  );
-  const [removeSignatory] = useAsyncAction((signatory: Signatory) =>
-    dispatch(saveChanges([buildDeletion('signatory', signatory)])),
+  const { report, signatories } = editor;
+  const [editedId, setEditedId] = useState<string | null>(null);
+  const editedSignatory = signatories.find(({ id }) => id === editedId);
+  const [addRole] = useAsyncAction(async (role: string) =>
+    setEditedId(await dispatch(addSignatory(report, role))),
   );
 
-  if (formTarget) {
-    const signatory = formTarget === 'new' ? undefined : formTarget;
-    return (
-      <SignatoryForm editor={editor} signatory={signatory} onClose={() => setFormTarget(null)} />
-    );
+  if (editedSignatory) {
+    return <SignatoryForm signatory={editedSignatory} onDone={() => setEditedId(null)} />;
   }
   return (
     <>
       {signatories.map((signatory) => (
-        <EntryRow
+        <SignatoryCard
           key={signatory.id}
-          label={signatory.name}
-          onRemove={() => removeSignatory(signatory)}
-        >
-          <Touchable onPress={() => setFormTarget(signatory)}>
-            <EntryText
-              title={signatory.name}
-              subtitle={joinParts([translateTerm(signatory.role, language), signatory.company])}
-            />
-          </Touchable>
-        </EntryRow>
+          signatory={signatory}
+          onEdit={() => setEditedId(signatory.id)}
+        />
       ))}
-      <Button
-        label={t('reports.signatory.new')}
-        icon="add"
-        variant="secondary"
-        isDisabled={signatories.length >= FIELD_LIMITS.ReportFields.signatureBoxes}
-        onPress={() => setFormTarget('new')}
-      />
+      {signatories.length < FIELD_LIMITS.ReportFields.signatureBoxes && (
+        <>
+          <SectionHeader title={t('reports.signatory.new')} />
+          <ChipGroup>
+            {Object.keys(ROLE_TERMS).map((role) => (
+              <SuggestionChip
+                key={role}
+                label={translateTerm(role, language)}
+                onSelect={() => addRole(role)}
+              />
+            ))}
+            <SuggestionChip label={t('reports.signatory.otherRole')} onSelect={() => addRole('')} />
+          </ChipGroup>
+        </>
+      )}
       <Button
         label={t('reports.entries.done')}
         onPress={editor.getSheetState('signatories').onClose}

@@ -1,109 +1,86 @@
-import { useFormik } from 'formik';
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { object } from 'yup';
 
 import { Button } from '@/components/common/Button';
 import { Chip, ChipGroup } from '@/components/common/Chip';
-import {
-  createRequiredTextSchema,
-  createTextSchema,
-  getTextFieldProps,
-} from '@/components/common/forms';
-import { TextField } from '@/components/common/TextField';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { EMAIL_INPUT_PROPS, NAME_INPUT_PROPS } from '@/components/common/forms';
+import { Icon } from '@/components/common/Icon';
+import { TextField, type TextFieldProps } from '@/components/common/TextField';
+import { showToast } from '@/components/common/toast';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
-import { ROLE_TERMS, translateTerm } from '@/domain/catalogues/reportTerms';
-import { buildUpdate } from '@/domain/changes';
-import { buildSignatoryCreation, suggestCompany } from '@/domain/reportEntries';
-import { useAppDispatch } from '@/services/redux/hooks';
-import { saveChanges } from '@/services/redux/thunks/records';
+import { translateTerm } from '@/domain/catalogues/reportTerms';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { updateSignatory } from '@/services/redux/thunks/reportEditing';
 import type { Signatory } from '@/types/records';
+import { isValidEmail } from '@/utils/email';
 import { trimValues } from '@/utils/text';
 
-import { ButtonRow } from './ButtonRow';
-import type { EditorProps } from './useReportEditor';
+import { useAutosave } from './useAutosave';
+import { useUnmountEffect } from './useUnmountEffect';
 
-const LIMITS = FIELD_LIMITS.SignatoryFields;
-const validationSchema = object({
-  role: createRequiredTextSchema(LIMITS.role),
-  name: createRequiredTextSchema(LIMITS.name),
-  company: createTextSchema(LIMITS.company),
-});
-
-interface SignatoryFormProps extends EditorProps {
-  /** Without it the form adds a signatory. */
-  signatory?: Signatory;
-  onClose(): void;
+interface SignatoryFormProps {
+  signatory: Signatory;
+  onDone(): void;
 }
 
-export function SignatoryForm({ editor, signatory, onClose }: SignatoryFormProps): ReactElement {
+/** Saves as the user types, except an e-mail address that the server would refuse. */
+export function SignatoryForm({ signatory, onDone }: SignatoryFormProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
-  const { tables, report } = editor;
-  const form = useFormik({
-    initialValues: {
-      role: signatory?.role ?? '',
-      name: signatory?.name ?? '',
-      company: signatory?.company ?? '',
-    },
-    validationSchema,
-    async onSubmit(values) {
-      // An absence or a refusal must not pass to the person who replaces a signatory.
-      const change = signatory
-        ? buildUpdate('signatory', signatory, { ...trimValues(values), signatureStatus: 'pending' })
-        : buildSignatoryCreation(tables, report, trimValues(values));
-      await dispatch(saveChanges([change]));
-      onClose();
-    },
+  const user = useAppSelector(({ session }) => session.user);
+  const [isSubmitted, setIsSubmitted] = useState(false);
+  const { role, name, company } = signatory;
+  const {
+    value: values,
+    setValue: setValues,
+    flushValue,
+  } = useAutosave({ role, name, company, email: signatory.email ?? '' }, (typedValues) => {
+    const { email, ...details } = trimValues(typedValues);
+    const validEmail = isValidEmail(email) ? email : null;
+    return dispatch(updateSignatory(signatory, { ...details, email: validEmail }));
   });
-  const [submitForm] = useAsyncAction(() => form.submitForm());
+  const hasInvalidEmail = values.email.trim() !== '' && !isValidEmail(values.email.trim());
 
-  function selectRole(role: string): void {
-    const { company, role: previousRole } = form.values;
-    const isCompanyTyped =
-      company !== '' && company !== suggestCompany(tables, report, previousRole);
-    void form.setValues({
-      ...form.values,
-      role,
-      company: isCompanyTyped ? company : suggestCompany(tables, report, role),
-    });
+  useUnmountEffect(() => {
+    if (hasInvalidEmail) showToast('error', t('reports.signatory.emailNotSaved'));
+  });
+
+  async function submitForm(): Promise<void> {
+    setIsSubmitted(true);
+    if ((await flushValue()) && !hasInvalidEmail) onDone();
+  }
+
+  function getFieldProps(field: keyof typeof values): TextFieldProps {
+    return {
+      label: t(`reports.signatory.${field}`),
+      maxLength: FIELD_LIMITS.SignatoryFields[field],
+      value: values[field],
+      onChangeText: (text) => setValues({ ...values, [field]: text }),
+    };
   }
 
   return (
     <>
-      <ChipGroup>
-        {Object.keys(ROLE_TERMS).map((role) => (
+      <TextField {...getFieldProps('role')} value={translateTerm(values.role, language)} />
+      <TextField {...getFieldProps('name')} {...NAME_INPUT_PROPS} />
+      {user && values.name === '' && (
+        <ChipGroup>
           <Chip
-            key={role}
-            label={translateTerm(role, language)}
-            isSelected={form.values.role === role}
-            onPress={() => selectRole(role)}
+            label={t('reports.signatory.self')}
+            leading={<Icon name="person" size={16} color="link" />}
+            onPress={() => setValues({ ...values, name: user.name, email: user.email })}
           />
-        ))}
-      </ChipGroup>
+        </ChipGroup>
+      )}
+      <TextField {...getFieldProps('company')} />
       <TextField
-        label={t('reports.signatory.role')}
-        {...getTextFieldProps(form, 'role')}
-        value={translateTerm(form.values.role, language)}
+        {...getFieldProps('email')}
+        {...EMAIL_INPUT_PROPS}
+        error={isSubmitted && hasInvalidEmail ? t('common.validation.email') : undefined}
       />
-      <TextField
-        label={t('reports.signatory.name')}
-        autoCapitalize="words"
-        autoCorrect={false}
-        {...getTextFieldProps(form, 'name')}
-      />
-      <TextField label={t('reports.signatory.company')} {...getTextFieldProps(form, 'company')} />
-      <ButtonRow>
-        <Button label={t('common.cancel')} variant="secondary" onPress={onClose} />
-        <Button
-          label={t(signatory ? 'common.save' : 'common.add')}
-          isExpanded
-          onPress={submitForm}
-        />
-      </ButtonRow>
+      <Button label={t('common.save')} onPress={submitForm} />
     </>
   );
 }

@@ -15,8 +15,14 @@ export function usePreview(report: Report): [PreviewOpener, boolean] {
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
   return useAsyncAction(async (onProgress) => {
-    const { unavailableFileCount: count } = await dispatch(previewReport(report, onProgress));
-    if (count > 0) showToast('error', t('reports.unavailableFiles', { count }));
+    const { unavailableFileCount, photoLimit } = await dispatch(previewReport(report, onProgress));
+    // One toast for both, since a second would replace the first.
+    const notices = [
+      unavailableFileCount > 0 && t('reports.unavailableFiles', { count: unavailableFileCount }),
+      photoLimit !== null && t('reports.photosReduced', { count: photoLimit }),
+    ].filter(Boolean);
+    if (notices.length > 0)
+      showToast(unavailableFileCount > 0 ? 'error' : 'info', notices.join(' '));
     if (navigation.isFocused()) {
       navigation.navigate('Signing', { projectId: report.projectId, reportId: report.id });
     }

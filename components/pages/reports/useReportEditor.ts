@@ -2,13 +2,14 @@ import { useState } from 'react';
 
 import { showErrorToast } from '@/components/common/errorMessages';
 import type { SheetState } from '@/components/common/Sheet';
+import { listMajorDefects } from '@/domain/reports';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { type ReportUpdater, updateReport } from '@/services/redux/thunks/reportEditing';
 import type { Report } from '@/types/records';
 
 import { type ReportState, useReportState } from './useReportState';
 
-type SheetName =
+export type SheetName =
   | 'scope'
   | 'contractor'
   | 'language'
@@ -16,6 +17,8 @@ type SheetName =
   | 'documents'
   | 'keys'
   | 'signatories'
+  | 'meterReadings'
+  | 'remarks'
   | 'inspectionDate'
   | 'inspectionLocation'
   | 'contractBasis';
@@ -23,6 +26,9 @@ type SheetName =
 export interface ReportEditor extends ReportState {
   report: Report;
   isEditable: boolean;
+  /** Whether a major defect is in scope that the author has not accepted since the editor opened. */
+  hasUnconfirmedMajorDefect: boolean;
+  confirmMajorDefects(): void;
   /** Saves at once; a failure is shown as a toast, and the promise still resolves. */
   saveFields(getFields: ReportUpdater): Promise<void>;
   getSheetState(name: SheetName): SheetState;
@@ -39,12 +45,16 @@ export function useReportEditor(report: Report, isBuildingPreview: boolean): Rep
   const dispatch = useAppDispatch();
   const state = useReportState(report);
   const [openSheetName, setOpenSheetName] = useState<SheetName | null>(null);
+  const [confirmedIds, setConfirmedIds] = useState(new Set<string>());
+  const majorIds = listMajorDefects(state.defects).map(({ defect }) => defect.id);
   const isEditable = state.readOnlyReason === null && !isBuildingPreview;
 
   return {
     ...state,
     report,
     isEditable,
+    hasUnconfirmedMajorDefect: majorIds.some((id) => !confirmedIds.has(id)),
+    confirmMajorDefects: () => setConfirmedIds(new Set(majorIds)),
     saveFields: (getFields) => dispatch(updateReport(report, getFields)).catch(showErrorToast),
     getSheetState: (name) => ({
       isOpen: isEditable && openSheetName === name,

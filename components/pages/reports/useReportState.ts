@@ -4,7 +4,7 @@ import type { DefectDetails } from '@/domain/defectDetails';
 import { listPrintedDefects } from '@/domain/reportAnnex';
 import { findReadOnlyReason, hasSignature, type ReadOnlyReason } from '@/domain/reportReadiness';
 import { listSignatories } from '@/domain/reports';
-import { listOpenDefectsInScope } from '@/domain/reportScope';
+import { listReportDefects } from '@/domain/reportScope';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectTables, Report, Signatory } from '@/types/records';
 
@@ -26,7 +26,7 @@ export function useReportState(report: Report): ReportState {
       signatories: listSignatories(tables, report.id),
       defects: hasSignature(tables, report)
         ? listPrintedDefects(tables, report)
-        : listOpenDefectsInScope(tables, report),
+        : listReportDefects(tables, report),
       readOnlyReason: findReadOnlyReason(tables, report, userId, isProjectReadOnly),
     }),
     [tables, report, userId, isProjectReadOnly],

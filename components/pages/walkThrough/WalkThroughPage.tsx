@@ -1,7 +1,6 @@
 import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -26,6 +25,7 @@ import { joinParts } from '@/utils/text';
 import { PlanButton } from './PlanButton';
 import { RoomList } from './RoomList';
 import { RoomMenu } from './RoomMenu';
+import { WalkThroughFooter } from './WalkThroughFooter';
 
 export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough']): ReactElement {
   const unit = useProjectTables(projectId).unit[unitId];
@@ -49,7 +49,8 @@ function WalkThrough({ unit }: { unit: Unit }): ReactElement {
     [projectDefects, unitId],
   );
   const floor = findRecord(tables.floor, unit.floorId);
-  const { openCount, totalCount } = countDefects(defects.map(({ defect }) => defect));
+  const defectRecords = defects.map(({ defect }) => defect);
+  const { openCount, totalCount } = countDefects(defectRecords);
 
   const header = (
     <Header
@@ -67,24 +68,7 @@ function WalkThrough({ unit }: { unit: Unit }): ReactElement {
       />
     </Header>
   );
-  const footer = (
-    <>
-      {openCount > 0 && (
-        <Button
-          variant="secondary"
-          icon="clipboardCheck"
-          label={t('reinspection.start')}
-          onPress={() => navigation.navigate('Reinspection', { projectId, unitId })}
-        />
-      )}
-      <Button
-        icon="cameraAdd"
-        label={t('units.walkThrough.defect')}
-        isExpanded
-        onPress={() => navigation.navigate('DefectForm', { projectId, unitId })}
-      />
-    </>
-  );
+  const footer = <WalkThroughFooter unit={unit} defects={defectRecords} />;
 
   return (
     <>

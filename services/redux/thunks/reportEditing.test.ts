@@ -5,7 +5,8 @@ import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
 import { StorageError } from '@/services/storage/errors';
 
-import { previewReport, updateReport } from './reportEditing';
+import { createReportVersion, previewReport, updateReport } from './reportEditing';
+import { checkPreviewIsCurrent } from './reportSource';
 
 it('keeps both of two simultaneous edits of one list', async () => {
   const { store, report, getReport } = await createReportStore();
@@ -70,4 +71,32 @@ it('builds the preview when a download gets no response', async () => {
   const text = await readPdfText(await readFile(getReport().previewPdfKey));
   expect(text).toContain('La photo de l’ouvrage n’était pas disponible');
   expect(unavailableFileCount).toBe(1);
+});
+
+it('builds no preview of a draft with an undated deadline', async () => {
+  const { store, report } = await createReportStore();
+  const deadlines = [...report.deadlines, { label: 'deadline:notice_period', date: null }];
+  await store.dispatch(updateReport(report, () => ({ deadlines })));
+
+  await expect(store.dispatch(previewReport(report))).rejects.toThrow('lacks deadlineDates');
+});
+
+it('rejects a preview whose draft was edited afterwards', async () => {
+  const { store, report } = await createReportStore();
+  await store.dispatch(previewReport(report));
+
+  await store.dispatch(updateReport(report, () => ({ remarks: 'Changed' })));
+
+  expect(() => checkPreviewIsCurrent(store.getState(), report)).toThrow('is stale');
+});
+
+it('reuses the draft of a new version', async () => {
+  const { store, report, signDraft } = await createReportStore();
+  await signDraft();
+  const firstId = await store.dispatch(createReportVersion(report));
+
+  const secondId = await store.dispatch(createReportVersion(report));
+
+  expect(firstId).not.toBe(report.id);
+  expect(secondId).toBe(firstId);
 });

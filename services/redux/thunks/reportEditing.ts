@@ -27,6 +27,11 @@ import { createReportSource, type ReportReference, selectReportRecords } from '.
 /** Computes the fields to change from the current record. */
 export type ReportUpdater = (report: Report) => Partial<WritableFields['report']>;
 
+type PreviewOmissions = Pick<
+  Awaited<ReturnType<typeof buildReportPdf>>,
+  'unavailableFileCount' | 'photoLimit'
+>;
+
 // The server refuses a PDF over 50 MiB, and Finalise still adds signatures and an annex.
 const MAX_PREVIEW_BYTES = 48 * 1024 * 1024;
 
@@ -94,8 +99,15 @@ export function setScopeContractor(
   );
 }
 
-export function addSignatory(reference: ReportReference, role: string): AppThunk {
-  return editDraft(reference, (tables, report) => [buildSignatoryCreation(tables, report, role)]);
+/** Resolves to the id of the new signatory. */
+export function addSignatory(reference: ReportReference, role: string): AppThunk<Promise<string>> {
+  return (dispatch, getState) =>
+    runExclusively(async () => {
+      const { tables, report } = selectReportRecords(getState(), reference);
+      const change = buildSignatoryCreation(tables, report, role);
+      await dispatch(saveChanges([change]));
+      return change.entityId;
+    });
 }
 
 /** Does nothing once the signatory has been removed. */
@@ -122,18 +134,21 @@ function discardPreview(report: Report): AppThunk {
 export function previewReport(
   reference: ReportReference,
   onProgress?: (fraction: number) => void,
-): AppThunk<Promise<{ unavailableFileCount: number }>> {
+): AppThunk<Promise<PreviewOmissions>> {
   return (dispatch, getState, services) =>
     runExclusively(async () => {
       const source = createReportSource(getState(), services, reference);
       const { tables, report } = source;
-      if (hasSignature(tables, report)) return { unavailableFileCount: 0 };
+      if (hasSignature(tables, report)) return { unavailableFileCount: 0, photoLimit: null };
       const missingFields = listMissingFields(tables, report);
       if (missingFields.length > 0) {
         throw new Error(`Report "${report.id}" lacks ${missingFields.join(', ')}`);
       }
 
-      const { bytes, unavailableFileCount, ...fields } = await buildReportPdf(source, onProgress);
+      const { bytes, unavailableFileCount, photoLimit, ...fields } = await buildReportPdf(
+        source,
+        onProgress,
+      );
       if (bytes.length > MAX_PREVIEW_BYTES) {
         throw new ReportError(
           'tooLarge',
@@ -145,7 +160,7 @@ export function previewReport(
       );
       dispatch(setPreviewSource({ pdfKey, fingerprint: computeReportFingerprint(tables, report) }));
       await dispatch(discardPreview(report));
-      return { unavailableFileCount };
+      return { unavailableFileCount, photoLimit };
     });
 }
 

@@ -36,6 +36,7 @@ export function createReportSource(
 ): ReportSource {
   return {
     ...selectReportRecords(state, reference),
+    queuedChanges: services.getWorkspace().replica.listChanges(),
     readFont: (weight) => services.adapters.device.readFont(weight),
     loadFile: createFileLoader(services.getWorkspace(), state.sync.connectionStatus !== 'offline'),
   };

@@ -1,0 +1,82 @@
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
+import type { Signatory } from '@/types/records';
+
+import { buildReportCreation, type NewReport } from './reportCarryOver';
+
+function buildRecords(factory: ProjectFactory, options: NewReport = { kind: 'handover' }) {
+  const changes = buildReportCreation(factory.tables, factory.projectId, TEST_USER, options);
+  const [report, ...signatories] = changes.map(({ optimisticRecord }) => optimisticRecord);
+  return { report, signatories };
+}
+
+function createLastReport(signatoryFields: Partial<Signatory> = {}) {
+  const factory = new ProjectFactory();
+  factory.createRecord('report', {
+    conclusion: 'refused',
+    inspectionDate: '2020-01-08',
+    remarks: 'Stores à régler',
+    deadlines: [{ label: 'deadline:defect_clearance', date: '2020-01-29' }],
+    documents: ['document:locking_plan'],
+    keys: [{ label: 'key:cellar', count: 2 }],
+    meterReadings: [{ label: 'meter:gas', value: '12' }],
+  });
+  factory.createRecord('signatory', { role: 'role:buyer', ...signatoryFields });
+  return factory;
+}
+
+it('starts a first draft in the first report language of the project', () => {
+  const { report } = buildRecords(new ProjectFactory({ reportLanguages: ['it', 'fr'] }));
+
+  expect(report).toMatchObject({ language: 'it', conclusion: null });
+});
+
+it('takes over the documents, the keys and the deadline labels', () => {
+  expect(buildRecords(createLastReport()).report).toMatchObject({
+    deadlines: [{ label: 'deadline:defect_clearance', date: null }],
+    documents: ['document:locking_plan'],
+    keys: [{ label: 'key:cellar', count: 2 }],
+  });
+});
+
+it('takes over no date, conclusion, reading or remark', () => {
+  const { report } = buildRecords(createLastReport());
+
+  expect(JSON.stringify(report)).not.toContain('2020-');
+  expect(report).toMatchObject({ conclusion: null, meterReadings: [], remarks: '' });
+});
+
+it('takes over only the role of another party', () => {
+  const factory = createLastReport({
+    name: 'Kovačević',
+    company: 'Kovačević SA',
+    email: 'buyer@home.example',
+    signatureStatus: 'declined',
+  });
+
+  expect(buildRecords(factory).signatories).toMatchObject([
+    { role: 'role:buyer', name: '', company: '', email: null, signatureStatus: 'pending' },
+  ]);
+});
+
+it('takes over the name of the author without the signature', () => {
+  const { name } = TEST_USER;
+  const factory = createLastReport({ name, signatureStatus: 'signed', signatureSvg: '<svg/>' });
+
+  expect(buildRecords(factory).signatories).toMatchObject([
+    { name, signatureStatus: 'pending', signatureSvg: null },
+  ]);
+});
+
+it('gives a clearance report the roles of a handover, but not its lists', () => {
+  expect(buildRecords(createLastReport(), { kind: 'clearance' })).toMatchObject({
+    report: { deadlines: [], documents: [], keys: [] },
+    signatories: [{ role: 'role:buyer' }],
+  });
+});
+
+it('skips a newer draft that was left empty', () => {
+  const factory = createLastReport();
+  factory.createRecord('report', { createdAt: '2099-01-01T00:00:00Z' });
+
+  expect(buildRecords(factory).report).toMatchObject({ documents: ['document:locking_plan'] });
+});

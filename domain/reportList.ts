@@ -1,0 +1,62 @@
+import type { Language, ProjectTables, Report } from '@/types/records';
+import { formatDate } from '@/utils/dates';
+import { joinParts, matchesQuery } from '@/utils/text';
+
+import { findRecord } from './projectTables';
+import { getReportDate, getReportTitle, listReports } from './reports';
+import { getScopeLabel } from './reportScope';
+import { findReplacedReportIds, indexNewerVersions } from './reportVersions';
+
+const GROUPS = ['draft', 'signed', 'replaced'] as const;
+
+/** A row of the Reports tab. */
+export interface ReportItem {
+  report: Report;
+  group: (typeof GROUPS)[number];
+  title: string;
+  subtitle: string;
+  date: string;
+  newerVersion: Report | undefined;
+}
+
+/** Returns the drafts, the signed reports, then the replaced versions, each newest first. */
+export function listReportItems(tables: ProjectTables, language: Language): ReportItem[] {
+  const newerVersions = indexNewerVersions(tables);
+  const replacedIds = findReplacedReportIds(tables);
+  const items = listReports(tables).map((report): ReportItem => {
+    const newerVersion = newerVersions.get(report.id);
+    const contractor = findRecord(tables.contractor, report.scopeContractorId);
+    return {
+      report,
+      group: replacedIds.has(report.id) ? 'replaced' : report.status,
+      title: getScopeLabel(tables, report, language),
+      subtitle: joinParts([getReportTitle(report.kind, language), contractor?.company]),
+      date: formatDate(getReportDate(report)),
+      newerVersion,
+    };
+  });
+  return GROUPS.flatMap((group) => items.filter((item) => item.group === group));
+}
+
+export function searchReportItems(items: ReportItem[], query: string): ReportItem[] {
+  if (query === '') return items;
+  return items.filter(({ title, subtitle, date }) =>
+    matchesQuery(`${title} ${subtitle} ${date}`, query),
+  );
+}
+
+/** Returns the user's draft for a unit and all contractors, or else the newest such report. */
+export function findUnitReport(
+  tables: ProjectTables,
+  unitId: string,
+  userId: string | undefined,
+): Report | undefined {
+  const newerVersions = indexNewerVersions(tables);
+  const reports = listReports(tables).filter(
+    ({ id, scopeUnitId, scopeContractorId }) =>
+      scopeUnitId === unitId && scopeContractorId === null && !newerVersions.has(id),
+  );
+  return (
+    reports.find(({ status, authorId }) => status === 'draft' && authorId === userId) ?? reports[0]
+  );
+}

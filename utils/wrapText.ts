@@ -1,3 +1,5 @@
+import { splitGraphemes } from './graphemes';
+
 // Unlike \s, this leaves out the no-break spaces.
 const BREAKING_SPACES = /[ \t\r\n]+/;
 
@@ -28,7 +30,7 @@ export function wrapText(
   }
 
   for (const word of text.split(BREAKING_SPACES).filter(Boolean)) {
-    const segments = measureText(word) > maxWidth ? Array.from(word) : [word];
+    const segments = measureText(word) > maxWidth ? splitGraphemes(word) : [word];
     segments.forEach((segment, index) => appendSegment(segment, index === 0 ? ' ' : ''));
   }
   return line ? [...lines, line] : lines;

@@ -1,23 +1,45 @@
 import { PDFDocument } from 'pdf-lib/cjs';
 
-import { listOpenDefectsInScope } from '@/domain/reportScope';
-import { createProgressReporter } from '@/services/plans/progress';
+import { listPhotosPerDefect } from '@/domain/reportPhotos';
+import { getScopeLabel, listReportDefects } from '@/domain/reportScope';
+import { createProgressReporter, narrowProgress } from '@/services/plans/progress';
 import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { embedFonts } from './pdf/fonts';
+import { writeOutline } from './pdf/outline';
 import { saveDocument } from './pdf/saveDocument';
-import { createReportContext, type ReportSource } from './reportContext';
+import { createReportContext, type ReportContext, type ReportSource } from './reportContext';
+import { writeClearanceDefects } from './sections/clearanceDefects';
 import { writeCover } from './sections/cover';
 import { writeFloorPlans } from './sections/floorPlans';
 import { writeHandoverItems } from './sections/handoverItems';
 import { writeSignatureBoxes } from './sections/signatures';
 import { writeUnits } from './sections/units';
+import { loadFilesWithinBudget } from './sizeBudget';
+
+const LOADED_FRACTION = 0.35;
+const WRITTEN_FRACTION = 0.75;
 
 interface ReportPdf extends Pick<Report, 'signatureBoxes' | 'defectSnapshots'> {
   bytes: Uint8Array;
   /** The number of plans and photos that the PDF names instead of showing. */
   unavailableFileCount: number;
+  /** The photos per defect where the report's size left some out, or else `null`. */
+  photoLimit: number | null;
+}
+
+function writeMetadata(
+  document: PDFDocument,
+  { tables, report, project, layout, t }: ReportContext,
+): void {
+  const title = t(`reportPdf.titles.${report.kind}`);
+  const scopeLabel = getScopeLabel(tables, report, report.language);
+  document.setTitle(joinParts([title, project.name, scopeLabel]));
+  document.setAuthor(project.siteManagementName);
+  document.setLanguage(report.language);
+  document.setCreator('Aplomb');
+  writeOutline(document, [{ title, pageIndex: 0, y: 0 }, ...layout.bookmarks]);
 }
 
 /** Builds the unsigned PDF. `onProgress` receives a fraction that rises from 0 to 1. */
@@ -29,26 +51,45 @@ export async function buildReportPdf(
   await reportProgress(0);
 
   const document = await PDFDocument.create();
-  const context = createReportContext(
-    source,
-    document,
-    await embedFonts(document, source.readFont),
-  );
-  document.setTitle(joinParts([context.t('reportPdf.title'), context.project.name]));
-  document.setLanguage(source.report.language);
-  document.setCreator('Aplomb');
+  const fonts = await embedFonts(document, source.readFont);
+  await reportProgress(0);
+  const context = createReportContext(source, document, fonts);
+  const { tables, report, layout, files, t } = context;
+  const defects = listReportDefects(tables, report);
 
-  const defects = listOpenDefectsInScope(source.tables, source.report);
-  await writeCover(context, defects);
+  const photosPerDefect = listPhotosPerDefect(tables, report, defects, source.queuedChanges);
+  const reportLoading = narrowProgress(reportProgress, 0, LOADED_FRACTION);
+  context.photoLimit = await loadFilesWithinBudget(
+    context,
+    defects,
+    photosPerDefect,
+    reportLoading,
+  );
+  const omitsPhotos = photosPerDefect.some(({ length }) => length > context.photoLimit);
+
+  await writeCover(context, defects, omitsPhotos);
   await writeFloorPlans(context, defects);
-  await writeUnits(context, defects, reportProgress);
+  const writeDefects = report.kind === 'clearance' ? writeClearanceDefects : writeUnits;
+  await writeDefects(
+    context,
+    defects,
+    narrowProgress(reportProgress, LOADED_FRACTION, WRITTEN_FRACTION),
+  );
   writeHandoverItems(context);
   const signatureBoxes = writeSignatureBoxes(context);
-  context.layout.drawFooters((numbers) => context.t('reportPdf.pageNumber', numbers));
+  layout.drawFooters((numbers) => t('reportPdf.pageNumber', numbers));
+  writeMetadata(document, context);
 
+  const bytes = await saveDocument(
+    document,
+    fonts,
+    narrowProgress(reportProgress, WRITTEN_FRACTION, 1),
+  );
+  onProgress?.(1);
   return {
-    bytes: await saveDocument(document),
-    unavailableFileCount: context.files.unavailableKeys.size,
+    bytes,
+    unavailableFileCount: files.unavailableKeys.size + files.oversizedKeys.size,
+    photoLimit: omitsPhotos ? context.photoLimit : null,
     signatureBoxes,
     defectSnapshots: defects.map(({ defect: { id, number } }) => ({ id, number })),
   };

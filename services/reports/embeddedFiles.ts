@@ -6,9 +6,24 @@ import type { FileReference } from '@/types/sync';
 /** Resolves to `null` when the file is neither on the device nor downloadable. */
 export type FileLoader = (file: FileReference) => Promise<Uint8Array | null>;
 
-/** Embeds a project's files in one document. An unavailable or corrupt file resolves to `null`. */
+function getOrCreate<Value>(cache: Map<string, Value>, key: string, create: () => Value): Value {
+  const value = cache.get(key) ?? create();
+  cache.set(key, value);
+  return value;
+}
+
+/**
+ * Embeds a project's files in one document, each once however often it is drawn. An unavailable or
+ * corrupt file resolves to `null`.
+ */
 export class EmbeddedFiles {
   readonly unavailableKeys = new Set<string>();
+  /** The plans that were larger than `freeByteCount`. */
+  readonly oversizedKeys = new Set<string>();
+  /** What further files may add to the document. Each embedded plan lowers it. */
+  freeByteCount = Infinity;
+  private readonly photoBytesByKey = new Map<string, Promise<Uint8Array | null>>();
+  private readonly imagesByKey = new Map<string, Promise<PDFImage | null>>();
   private readonly formRefsByKey = new Map<string, Promise<PDFRef | null>>();
 
   constructor(
@@ -17,25 +32,36 @@ export class EmbeddedFiles {
     private readonly loadFile: FileLoader,
   ) {}
 
-  embedPhoto(key: string): Promise<PDFImage | null> {
-    return this.embedFile(key, 'jpg', (bytes) => this.document.embedJpg(bytes));
+  /** Keeps the bytes for `embedPhoto`, and adds nothing to the document. */
+  loadPhoto(key: string): Promise<Uint8Array | null> {
+    return getOrCreate(this.photoBytesByKey, key, () =>
+      this.loadFile({ projectId: this.projectId, key, format: 'jpg' }),
+    );
   }
 
-  /** Copies the plan once, however often it is drawn. */
+  embedPhoto(key: string): Promise<PDFImage | null> {
+    return getOrCreate(this.imagesByKey, key, async () =>
+      this.embedFile(key, await this.loadPhoto(key), (bytes) => this.document.embedJpg(bytes)),
+    );
+  }
+
   embedPlan(key: string): Promise<PDFRef | null> {
-    const formRef =
-      this.formRefsByKey.get(key) ??
-      this.embedFile(key, 'pdf', (bytes) => embedPlan(this.document, bytes));
-    this.formRefsByKey.set(key, formRef);
-    return formRef;
+    return getOrCreate(this.formRefsByKey, key, async () => {
+      const planBytes = await this.loadFile({ projectId: this.projectId, key, format: 'pdf' });
+      if (planBytes && planBytes.length > this.freeByteCount) {
+        this.oversizedKeys.add(key);
+        return null;
+      }
+      this.freeByteCount -= planBytes?.length ?? 0;
+      return this.embedFile(key, planBytes, (bytes) => embedPlan(this.document, bytes));
+    });
   }
 
   private async embedFile<Result>(
     key: string,
-    format: FileReference['format'],
+    bytes: Uint8Array | null,
     embedBytes: (bytes: Uint8Array) => Promise<Result>,
   ): Promise<Result | null> {
-    const bytes = await this.loadFile({ projectId: this.projectId, key, format });
     try {
       if (bytes) return await embedBytes(bytes);
     } catch (error) {

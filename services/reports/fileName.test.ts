@@ -21,3 +21,10 @@ it('leaves path separators and symbols out of the name', () => {
 it('shortens a name that would exceed the limit of a file system', () => {
   expect(getFileName('x'.repeat(255)).length).toBeLessThan(255);
 });
+
+it('tells a later version from the first', () => {
+  const factory = new ProjectFactory();
+  const { report } = createDraft(factory, { versionNumber: 2 });
+
+  expect(getReportFileName(factory.tables, report)).toMatch(/_2027-01-08_v2\.pdf$/);
+});

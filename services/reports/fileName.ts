@@ -1,6 +1,6 @@
 import { findRecord } from '@/domain/projectTables';
+import { getReportTitle } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
-import { i18n } from '@/locales';
 import type { ProjectTables, Report } from '@/types/records';
 
 const MAX_PART_LENGTH = 40;
@@ -19,10 +19,11 @@ export function buildPdfFileName(parts: (string | null | undefined)[]): string {
 
 export function getReportFileName(tables: ProjectTables, report: Report): string {
   return buildPdfFileName([
-    i18n.t('reports.title', { lng: report.language }),
+    getReportTitle(report.kind, report.language),
     tables.project[report.projectId]?.name,
     getScopeLabel(tables, report, report.language),
     findRecord(tables.contractor, report.scopeContractorId)?.company,
     report.inspectionDate,
+    report.versionNumber > 1 ? `v${report.versionNumber}` : null,
   ]);
 }

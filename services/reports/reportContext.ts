@@ -1,11 +1,14 @@
 import type { TFunction } from 'i18next';
 import type { PDFDocument } from 'pdf-lib/cjs';
 
+import { MAX_PHOTO_COUNT } from '@/domain/photos';
 import { findRecord } from '@/domain/projectTables';
+import { getReportTitle } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
 import { i18n } from '@/locales';
 import type { Device } from '@/services/adapters/device';
 import type { Project, ProjectTables, Report } from '@/types/records';
+import type { PendingChange } from '@/types/sync';
 import { joinParts } from '@/utils/text';
 
 import { EmbeddedFiles, type FileLoader } from './embeddedFiles';
@@ -16,22 +19,26 @@ import { PdfLayout } from './pdf/layout';
 export interface ReportSource {
   tables: ProjectTables;
   report: Report;
+  /** The changes that the server has not confirmed. */
+  queuedChanges?: PendingChange[];
   readFont: Device['readFont'];
   loadFile: FileLoader;
 }
 
 /** What each section of the PDF receives. */
-export interface ReportContext extends Pick<ReportSource, 'tables' | 'report'> {
+export interface ReportContext extends Pick<ReportSource, 'tables' | 'report' | 'queuedChanges'> {
   project: Project;
   /** Translates into the report's language. */
   t: TFunction;
   layout: PdfLayout;
   files: EmbeddedFiles;
+  /** The most photos that one defect prints. */
+  photoLimit: number;
 }
 
 /** Starts a new page at the end of `document`. */
 export function createReportContext(
-  { tables, report, loadFile }: ReportSource,
+  { tables, report, queuedChanges, loadFile }: ReportSource,
   document: PDFDocument,
   fonts: Fonts,
 ): ReportContext {
@@ -40,12 +47,12 @@ export function createReportContext(
   const t = i18n.getFixedT(report.language);
   const footerText = joinParts([
     project.name,
-    t('reports.title'),
+    getReportTitle(report.kind, report.language),
     getScopeLabel(tables, report, report.language),
     findRecord(tables.contractor, report.scopeContractorId)?.company,
     t('reportPdf.version', { version: report.versionNumber }),
   ]);
   const layout = new PdfLayout(document, fonts, footerText);
   const files = new EmbeddedFiles(document, project.id, loadFile);
-  return { tables, report, project, t, layout, files };
+  return { tables, report, queuedChanges, project, t, layout, files, photoLimit: MAX_PHOTO_COUNT };
 }

@@ -1,141 +1,156 @@
 import {
-  beginText,
-  clip,
-  concatTransformationMatrix,
-  drawObject,
-  endPath,
-  endText,
+  drawSvgPath,
   LineCapStyle,
-  LineJoinStyle,
-  moveText,
   type PDFImage,
-  type PDFName,
   type PDFPage,
   type PDFRef,
-  popGraphicsState,
-  pushGraphicsState,
-  rectangle as appendRectangle,
-  type RGB,
   rgb,
-  setFillingColor,
-  setFontAndSize,
-  setLineJoin,
-  showText,
 } from 'pdf-lib/cjs';
 
-import { type ColorName, COLORS, type FontWeight } from '@/constants/theme';
+import { type ColorName, COLORS } from '@/constants/theme';
 import type { Point, Rectangle } from '@/domain/planGeometry';
 import { parseHexColor } from '@/utils/colors';
 
 import type { Fonts } from './fonts';
+import {
+  formatColor,
+  formatPoint,
+  formatRectanglePath,
+  formatTransform,
+  roundLength,
+  UNIT_CIRCLE_PATH,
+} from './operands';
+import { PageContent } from './pageContent';
 import { PAGE_SIZE, type TextStyle } from './styles';
 
 // Roboto's cap height at font size 1.
 const CAP_HEIGHT = 0.71;
 const BORDER_WIDTH = 0.75;
+const WATERMARK_WIDTH = 560;
+const WATERMARK_OPACITY = 0.12;
+const ROTATION_BY_45_DEGREES = '.707 .707 -.707 .707';
 
-function convertColor(name: ColorName): RGB {
-  return rgb(...parseHexColor(COLORS[name]));
-}
-
-function flipY(y: number): number {
-  return PAGE_SIZE.height - y;
-}
-
-function flipRectangle({ x, y, width, height }: Rectangle): Rectangle {
-  return { x, y: flipY(y + height), width, height };
-}
-
-/** Draws on one page. Coordinates run from the top left, unlike PDF's own. */
+/**
+ * Draws on one page. Coordinates run from the top left, unlike PDF's own. Each method restores the
+ * graphics state, which a plan drawn afterwards would inherit.
+ */
 export class PdfCanvas {
-  private readonly fontKeys: Partial<Record<FontWeight, PDFName>> = {};
+  private readonly content: PageContent;
 
   constructor(
-    private readonly page: PDFPage,
+    page: PDFPage,
     private readonly fonts: Fonts,
-  ) {}
+  ) {
+    this.content = new PageContent(page);
+  }
+
+  measureText(text: string, { weight, size }: Pick<TextStyle, 'weight' | 'size'>): number {
+    return this.fonts[weight].measureText(text, size);
+  }
 
   /** Draws one line whose top is at `y`. `anchor` is the share of its width that is left of `x`. */
   drawText(text: string, style: TextStyle, { x, y }: Point, anchor = 0): void {
-    const font = this.fonts[style.weight];
-    const fontKey = (this.fontKeys[style.weight] ??= this.page.node.newFontDictionary(
-      font.pdfFont.name,
-      font.pdfFont.ref,
-    ));
-    const left = anchor === 0 ? x : x - anchor * font.measureText(text, style.size);
-    const baseline = y + (style.lineHeight + CAP_HEIGHT * style.size) / 2;
-    this.page.pushOperators(
-      // A plan drawn afterwards would inherit the fill colour.
-      pushGraphicsState(),
-      beginText(),
-      setFillingColor(convertColor(style.color)),
-      setFontAndSize(fontKey, style.size),
-      moveText(left, flipY(baseline)),
-      showText(font.encodeText(text)),
-      endText(),
-      popGraphicsState(),
+    const origin = formatPoint({
+      x: anchor === 0 ? x : x - anchor * this.measureText(text, style),
+      y: y + (style.lineHeight + CAP_HEIGHT * style.size) / 2,
+    });
+    this.paint(`BT ${origin} Td ${this.formatText(text, style)} ET`);
+  }
+
+  /** Draws translucent text diagonally across the page. */
+  drawWatermark(text: string): void {
+    const size = WATERMARK_WIDTH / this.measureText(text, { weight: 'bold', size: 1 });
+    const center = formatPoint({ x: PAGE_SIZE.width / 2, y: PAGE_SIZE.height / 2 });
+    const origin = `${-WATERMARK_WIDTH / 2} ${roundLength((-CAP_HEIGHT * size) / 2)}`;
+    this.paint(
+      `${this.content.addFillOpacity(WATERMARK_OPACITY)} gs ${ROTATION_BY_45_DEGREES} ${center} cm ` +
+        `BT ${origin} Td ${this.formatText(text, { weight: 'bold', size, color: 'error' })} ET`,
     );
   }
 
-  fillRectangle(rectangle: Rectangle, color: ColorName): void {
-    this.page.drawRectangle({ ...flipRectangle(rectangle), color: convertColor(color) });
+  fillRectangle(rectangle: Rectangle, color: ColorName, cornerRadius = 0): void {
+    this.paint(`${formatColor(color)} rg ${formatRectanglePath(rectangle, cornerRadius)} f`);
   }
 
-  strokeRectangle(rectangle: Rectangle, color: ColorName): void {
-    this.page.drawRectangle({
-      ...flipRectangle(rectangle),
-      borderColor: convertColor(color),
-      borderWidth: BORDER_WIDTH,
-    });
+  strokeRectangle(rectangle: Rectangle, color: ColorName, width = BORDER_WIDTH): void {
+    this.paint(`${formatColor(color)} RG ${width} w ${formatRectanglePath(rectangle)} S`);
   }
 
-  fillCircle({ x, y }: Point, radius: number, color: ColorName): void {
-    this.page.drawCircle({ x, y: flipY(y), size: radius, color: convertColor(color) });
+  strokeLine(from: Point, to: Point, color: ColorName, width = BORDER_WIDTH): void {
+    this.paint(`${formatColor(color)} RG ${width} w ${formatPoint(from)} m ${formatPoint(to)} l S`);
+  }
+
+  fillCircle(center: Point, radius: number, color: ColorName): void {
+    this.paint(`${formatColor(color)} rg ${formatTransform(center, radius)} ${UNIT_CIRCLE_PATH} f`);
   }
 
   /** `strokeWidth` is in the path's own units. */
-  strokeSvgPath(path: string, { x, y }: Point, scale: number, strokeWidth: number): void {
-    this.page.pushOperators(setLineJoin(LineJoinStyle.Round));
-    this.page.drawSvgPath(path, {
+  strokeSvgPath(
+    path: string,
+    { x, y }: Point,
+    scale: number,
+    strokeWidth: number,
+    hexColor: string = COLORS.primary,
+  ): void {
+    const operators = drawSvgPath(path, {
       x,
-      y: flipY(y),
+      y: PAGE_SIZE.height - y,
       scale,
-      borderColor: convertColor('primary'),
+      color: undefined,
+      borderColor: rgb(...parseHexColor(hexColor)),
       borderWidth: strokeWidth,
       borderLineCap: LineCapStyle.Round,
     });
+    // "1 j" rounds the joins.
+    this.paint(`1 j ${operators.join(' ')}`);
   }
 
   /** Fills `frame` with the centre of `image`. */
   drawImage(image: PDFImage, frame: Rectangle): void {
     const scale = Math.max(frame.width / image.width, frame.height / image.height);
-    const { width, height } = image.scale(scale);
-    const x = frame.x + (frame.width - width) / 2;
-    const y = frame.y + (frame.height - height) / 2;
-    this.drawClipped(frame, () =>
-      this.page.drawImage(image, flipRectangle({ x, y, width, height })),
-    );
+    const [width, height] = [image.width * scale, image.height * scale];
+    const bottomLeft = {
+      x: frame.x + (frame.width - width) / 2,
+      y: frame.y + (frame.height + height) / 2,
+    };
+    this.drawXObject(image.ref, formatTransform(bottomLeft, width, height), frame);
   }
 
-  /** Draws the part of the Form XObject `formRef` that falls inside `frame`. */
-  drawForm(formRef: PDFRef, bottomLeft: Point, scale: number, frame: Rectangle): void {
-    this.drawClipped(frame, () =>
-      this.page.pushOperators(
-        concatTransformationMatrix(scale, 0, 0, scale, bottomLeft.x, flipY(bottomLeft.y)),
-        drawObject(this.page.node.newXObject('Form', formRef)),
-      ),
-    );
+  /** Draws the part of `formRef` inside `frame`. `isRotated` turns it anticlockwise about `bottomLeft`. */
+  drawForm(
+    formRef: PDFRef,
+    bottomLeft: Point,
+    scale: number,
+    frame: Rectangle,
+    isRotated = false,
+  ): void {
+    const rotation = isRotated ? ' 0 1 -1 0 0 0 cm' : '';
+    this.drawXObject(formRef, formatTransform(bottomLeft, scale) + rotation, frame);
   }
 
-  private drawClipped(frame: Rectangle, drawContent: () => void): void {
-    const { x, y, width, height } = flipRectangle(frame);
-    this.page.pushOperators(
-      pushGraphicsState(),
-      appendRectangle(x, y, width, height),
-      clip(),
-      endPath(),
-    );
+  drawClipped(frame: Rectangle, drawContent: () => void, cornerRadius = 0): void {
+    this.content.appendOperators(`q ${formatRectanglePath(frame, cornerRadius)} W n`);
     drawContent();
-    this.page.pushOperators(popGraphicsState());
+    this.content.appendOperators('Q');
+  }
+
+  private drawXObject(objectRef: PDFRef, transform: string, frame: Rectangle): void {
+    this.drawClipped(frame, () =>
+      this.paint(`${transform} ${this.content.addXObject(objectRef)} Do`),
+    );
+  }
+
+  private formatText(text: string, { weight, size, color }: Omit<TextStyle, 'lineHeight'>): string {
+    const runs = this.fonts[weight]
+      .encodeText(text)
+      .map(
+        ({ fontRef, hexCodes }) =>
+          `${this.content.addFont(fontRef)} ${roundLength(size)} Tf <${hexCodes}> Tj`,
+      );
+    return `${formatColor(color)} rg ${runs.join(' ')}`;
+  }
+
+  private paint(operators: string): void {
+    this.content.appendOperators(`q ${operators} Q`);
   }
 }

@@ -2,19 +2,16 @@ import type { PDFDocument } from 'pdf-lib/cjs';
 
 import type { ColorName } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
-import { wrapText } from '@/utils/wrapText';
 
 import { PdfCanvas } from './canvas';
 import type { Fonts } from './fonts';
-import {
-  CONTENT_RIGHT,
-  CONTENT_WIDTH,
-  PAGE_MARGIN,
-  PAGE_SIZE,
-  TEXT_STYLES,
-  type TextStyle,
-} from './styles';
+import type { Bookmark } from './outline';
+import { CONTENT_RIGHT, CONTENT_WIDTH, PAGE_MARGIN, PAGE_SIZE, TEXT_STYLES } from './styles';
+import { buildTextBlock, type Paragraph, type TextBlock } from './textBlock';
 
+export type { Paragraph };
+
+const RUNNING_HEADER_TOP = 24;
 const FOOTER_BOTTOM = PAGE_SIZE.height - 24;
 const FOOTER_GAP = 16;
 const PAGE_NUMBER_WIDTH = 100;
@@ -24,13 +21,12 @@ const HEADING_BOTTOM_GAP = 10;
 const ROW_LABEL_WIDTH = 180;
 const ROW_VALUE_X = PAGE_MARGIN + ROW_LABEL_WIDTH + 12;
 const ROW_PADDING = 5.5;
+// A taller value may continue on the next page.
+const MAX_UNBROKEN_VALUE_HEIGHT = 200;
 
-export type Paragraph = [styleName: keyof typeof TEXT_STYLES, text: string];
-
-interface TextBlock {
-  lines: { text: string; style: TextStyle }[];
-  height: number;
-}
+/** The height of a heading of one line, with the space around it. */
+export const HEADING_HEIGHT =
+  SECTION_GAP + TEXT_STYLES.heading.lineHeight + HEADING_RULE_GAP + HEADING_BOTTOM_GAP;
 
 /** Appends pages to a document and fills them from top to bottom. */
 export class PdfLayout {
@@ -38,6 +34,9 @@ export class PdfLayout {
   cursorY = PAGE_MARGIN;
   /** The current page. */
   canvas: PdfCanvas;
+  /** One per heading. */
+  readonly bookmarks: Bookmark[] = [];
+  private currentHeading = '';
   private readonly canvases: PdfCanvas[] = [];
   private readonly footer: TextBlock;
 
@@ -54,6 +53,10 @@ export class PdfLayout {
     return this.document.getPageCount() - 1;
   }
 
+  getFreeHeight(): number {
+    return FOOTER_BOTTOM - this.footer.height - FOOTER_GAP - this.cursorY;
+  }
+
   addPage(): void {
     this.canvas = this.createCanvas();
     this.cursorY = PAGE_MARGIN;
@@ -61,19 +64,17 @@ export class PdfLayout {
 
   /** Continues on a new page unless `height` fits on the current one. */
   ensureSpace(height: number): void {
-    const contentBottom = FOOTER_BOTTOM - this.footer.height - FOOTER_GAP;
-    if (this.cursorY > PAGE_MARGIN && this.cursorY + height > contentBottom) this.addPage();
+    if (this.cursorY <= PAGE_MARGIN || height <= this.getFreeHeight()) return;
+    this.addPage();
+    const runningHeader = this.wrapParagraphs([['footer', this.currentHeading]]);
+    // The margin has room for one line, and the heading has been printed in full.
+    if (runningHeader.lines.length === 1) {
+      this.drawBlock(runningHeader, { x: PAGE_MARGIN, y: RUNNING_HEADER_TOP });
+    }
   }
 
-  /** An empty paragraph takes no line. */
   wrapParagraphs(paragraphs: Paragraph[], width = CONTENT_WIDTH): TextBlock {
-    const lines = paragraphs.flatMap(([styleName, paragraphText]) => {
-      const style = TEXT_STYLES[styleName];
-      const measureText = (text: string): number =>
-        this.fonts[style.weight].measureText(text, style.size);
-      return wrapText(paragraphText, width, measureText).map((text) => ({ text, style }));
-    });
-    return { lines, height: lines.reduce((sum, { style }) => sum + style.lineHeight, 0) };
+    return buildTextBlock(this.fonts, paragraphs, width);
   }
 
   /** Draws `block` at a fixed position, without moving the cursor. */
@@ -102,18 +103,26 @@ export class PdfLayout {
   writeHeading(text: string, contentHeight = 40): void {
     const block = this.wrapParagraphs([['heading', text]]);
     if (this.cursorY > PAGE_MARGIN) this.cursorY += SECTION_GAP;
+    this.currentHeading = '';
     this.ensureSpace(block.height + HEADING_RULE_GAP + HEADING_BOTTOM_GAP + contentHeight);
+    this.currentHeading = text;
+    this.bookmarks.push({ title: text, pageIndex: this.getPageIndex(), y: this.cursorY });
     this.writeBlock(block);
     this.cursorY += HEADING_RULE_GAP;
     this.drawRule('primary', 1);
     this.cursorY += HEADING_BOTTOM_GAP;
   }
 
-  /** Writes one row of a two-column table. */
+  measureRow(label: string, value: string): number {
+    const [labelBlock, valueBlock] = this.wrapRow(label, value);
+    return Math.max(labelBlock.height, valueBlock.height) + 2 * ROW_PADDING;
+  }
+
+  /** Writes one row of a two-column table. `value` can be taller than a page. */
   writeRow(label: string, value: string): void {
-    const labelBlock = this.wrapParagraphs([['secondary', label]], ROW_LABEL_WIDTH);
-    const valueBlock = this.wrapParagraphs([['body', value]], CONTENT_RIGHT - ROW_VALUE_X);
-    this.ensureSpace(Math.max(labelBlock.height, valueBlock.height) + 2 * ROW_PADDING);
+    const [labelBlock, valueBlock] = this.wrapRow(label, value);
+    const unbrokenHeight = Math.min(valueBlock.height, MAX_UNBROKEN_VALUE_HEIGHT);
+    this.ensureSpace(Math.max(labelBlock.height, unbrokenHeight) + 2 * ROW_PADDING);
     this.cursorY += ROW_PADDING;
     this.drawBlock(labelBlock, { x: PAGE_MARGIN, y: this.cursorY });
     this.writeBlock(valueBlock, ROW_VALUE_X);
@@ -140,6 +149,13 @@ export class PdfLayout {
       const pageNumberText = formatPageNumber({ pageNumber: index + 1, pageCount });
       canvas.drawText(pageNumberText, TEXT_STYLES.footer, { x: CONTENT_RIGHT, y }, 1);
     });
+  }
+
+  private wrapRow(label: string, value: string): [TextBlock, TextBlock] {
+    return [
+      this.wrapParagraphs([['secondary', label]], ROW_LABEL_WIDTH),
+      this.wrapParagraphs([['body', value]], CONTENT_RIGHT - ROW_VALUE_X),
+    ];
   }
 
   private createCanvas(): PdfCanvas {

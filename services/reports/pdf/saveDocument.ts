@@ -1,6 +1,48 @@
-import type { PDFDocument } from 'pdf-lib/cjs';
+import type { PDFDocument, PDFObject } from 'pdf-lib/cjs';
 
-export function saveDocument(document: PDFDocument): Promise<Uint8Array> {
-  // Object streams make a report barely smaller, and deflating them blocks the UI.
-  return document.save({ useObjectStreams: false });
+import {
+  createProgressReporter,
+  narrowProgress,
+  type ProgressReporter,
+} from '@/services/plans/progress';
+
+import type { Fonts } from './fonts';
+import { PageContent } from './pageContent';
+import { serializeDocument } from './serializeDocument';
+
+// Compressing takes a second per megabyte without a JIT, so it happens only above these sizes.
+const MAX_UNCOMPRESSED_PAGE_BYTES = 3_000_000;
+const MAX_UNCOMPRESSED_DOCUMENT_BYTES = 24_300_000;
+const COMPRESSED_FRACTION = 0.7;
+
+function measureObjects(objects: PDFObject[]): number {
+  return objects.reduce((sum, object) => sum + object.sizeInBytes(), 0);
+}
+
+function listPagesToCompress({ context }: PDFDocument): PageContent[] {
+  const objects = context.enumerateIndirectObjects().map(([, object]) => object);
+  const pages = objects.filter((object) => object instanceof PageContent);
+  const isLarge =
+    measureObjects(pages) > MAX_UNCOMPRESSED_PAGE_BYTES ||
+    measureObjects(objects) > MAX_UNCOMPRESSED_DOCUMENT_BYTES;
+  return isLarge ? pages : [];
+}
+
+/** Call this once, after the last drawing. */
+export async function saveDocument(
+  document: PDFDocument,
+  fonts: Fonts,
+  reportProgress: ProgressReporter = createProgressReporter({}),
+): Promise<Uint8Array> {
+  await fonts.fallback.embedIfUsed();
+  await document.flush();
+  await reportProgress(0);
+
+  const pages = listPagesToCompress(document);
+  for (const [index, page] of pages.entries()) {
+    page.compress();
+    await reportProgress((COMPRESSED_FRACTION * index) / pages.length);
+  }
+  const startFraction = pages.length > 0 ? COMPRESSED_FRACTION : 0;
+  return serializeDocument(document.context, narrowProgress(reportProgress, startFraction, 1));
 }

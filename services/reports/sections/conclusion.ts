@@ -1,21 +1,32 @@
+import { type Tone, TONES } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { findClearanceDate } from '@/domain/reportEntries';
-import { countMajorDefects, getConclusionKey } from '@/domain/reports';
+import { type Conclusion, countMajorDefects, getConclusionKey } from '@/domain/reports';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
-import { CONTENT_WIDTH, PAGE_MARGIN } from '../pdf/styles';
+import { CONTENT_WIDTH, CORNER_RADIUS, PAGE_MARGIN } from '../pdf/styles';
+import type { Paragraph } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
 
-const PADDING = 14;
+const PADDING = 12;
 const BAR_WIDTH = 3;
 
-function formatConclusion({ report, t }: ReportContext, defects: DefectDetails[]): string {
-  if (!report.conclusion) throw new Error(`Report "${report.id}" has no conclusion`);
-  if (report.conclusion === 'refused' && countMajorDefects(defects) === 0) {
+const TONES_BY_CONCLUSION: Record<Conclusion, Tone> = {
+  accepted: 'success',
+  accepted_with_defects: 'primary',
+  refused: 'error',
+};
+
+function formatConclusion(
+  { t }: ReportContext,
+  conclusion: Conclusion,
+  defects: DefectDetails[],
+): string {
+  if (conclusion === 'refused' && countMajorDefects(defects) === 0) {
     return t('reportPdf.conclusions.refused_without_major_defects');
   }
-  return t(`reportPdf.conclusions.${getConclusionKey(report.conclusion, defects)}`);
+  return t(`reportPdf.conclusions.${getConclusionKey(conclusion, defects)}`);
 }
 
 function formatDefectCounts({ t }: ReportContext, defects: DefectDetails[]): string {
@@ -28,25 +39,39 @@ function formatDefectCounts({ t }: ReportContext, defects: DefectDetails[]): str
   ]);
 }
 
-export function writeConclusion(context: ReportContext, defects: DefectDetails[]): void {
-  const { layout, report, t } = context;
-  const clearanceDate = findClearanceDate(report);
-  const hasDueDate = clearanceDate && report.conclusion !== 'accepted';
-  const block = layout.wrapParagraphs(
-    [
-      ['secondary', t('reports.fields.conclusion')],
-      ['conclusion', formatConclusion(context, defects)],
-      ['body', formatDefectCounts(context, defects)],
-      ['emphasis', hasDueDate ? t('reportPdf.dueBy', { date: formatDate(clearanceDate) }) : ''],
-    ],
-    CONTENT_WIDTH - BAR_WIDTH - 2 * PADDING,
-  );
-
+export function writeResultBox(
+  { layout }: ReportContext,
+  paragraphs: Paragraph[],
+  tone: Tone = 'primary',
+): void {
+  const block = layout.wrapParagraphs(paragraphs, CONTENT_WIDTH - BAR_WIDTH - 2 * PADDING);
   const height = block.height + 2 * PADDING;
   layout.ensureSpace(height);
+  const { canvas } = layout;
+  const { foreground, background } = TONES[tone];
   const frame = { x: PAGE_MARGIN, y: layout.cursorY, width: CONTENT_WIDTH, height };
-  layout.canvas.fillRectangle(frame, 'primaryTag');
-  layout.canvas.fillRectangle({ ...frame, width: BAR_WIDTH }, 'primary');
+  canvas.drawClipped(
+    frame,
+    () => {
+      canvas.fillRectangle(frame, tone === 'primary' ? 'primaryTag' : background);
+      canvas.fillRectangle({ ...frame, width: BAR_WIDTH }, foreground);
+    },
+    CORNER_RADIUS,
+  );
   layout.drawBlock(block, { x: frame.x + BAR_WIDTH + PADDING, y: frame.y + PADDING });
   layout.cursorY += height;
+}
+
+export function writeConclusion(context: ReportContext, defects: DefectDetails[]): void {
+  const { report, t } = context;
+  const { conclusion } = report;
+  if (!conclusion) throw new Error(`Report "${report.id}" has no conclusion`);
+  const dueDate = conclusion === 'accepted' ? undefined : findClearanceDate(report);
+  const paragraphs: Paragraph[] = [
+    ['secondary', t('reports.fields.conclusion')],
+    ['conclusion', formatConclusion(context, conclusion, defects)],
+    ['body', formatDefectCounts(context, defects)],
+    ['emphasis', dueDate ? t('reportPdf.dueBy', { date: formatDate(dueDate) }) : ''],
+  ];
+  writeResultBox(context, paragraphs, TONES_BY_CONCLUSION[conclusion]);
 }

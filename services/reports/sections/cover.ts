@@ -1,92 +1,86 @@
-import { parseISO } from 'date-fns/parseISO';
-
-import { ROLE_TERMS } from '@/domain/catalogues/reportTerms';
 import { isConfirmed } from '@/domain/changes';
 import type { DefectDetails } from '@/domain/defectDetails';
-import { findRecord } from '@/domain/projectTables';
 import { getScopeLabel } from '@/domain/reportScope';
-import { formatDate, formatLocalizedDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
-import { CONTENT_RIGHT, CONTENT_WIDTH, PAGE_MARGIN } from '../pdf/styles';
+import { CONTENT_WIDTH, CORNER_RADIUS, PAGE_MARGIN } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
+import { writeClearanceResult } from './clearanceResult';
 import { writeConclusion } from './conclusion';
+import { writeLetterhead } from './letterhead';
+import { listPartyRows } from './parties';
+import { measureTotals, wrapTotals, writeTotals } from './totals';
 
-const PHOTO_HEIGHT = 290;
+const MAX_PHOTO_HEIGHT = 290;
+const MIN_PHOTO_HEIGHT = 200;
+const RESULT_HEIGHT = 88;
+const TITLE_GAP = 22;
 const GAP = 14;
 
-function formatDateLine({ report, t }: ReportContext): string {
-  if (!report.inspectionDate) return report.inspectionLocation;
-  const day = parseISO(report.inspectionDate);
-  const pattern = t(day.getDate() === 1 ? 'reportPdf.firstDayPattern' : 'reportPdf.datePattern');
-  const date = formatLocalizedDate(day, pattern, report.language);
-  const location = report.inspectionLocation;
-  return location ? t('reportPdf.dateLine', { location, date }) : date;
+function writeTitle({ layout, tables, project, report, t }: ReportContext): void {
+  const subtitle = joinParts([
+    project.name,
+    getScopeLabel(tables, report, report.language),
+    report.kind === 'handover' && t(`reportPdf.types.${report.type}`),
+  ]);
+  layout.cursorY += TITLE_GAP;
+  layout.writeParagraphs([
+    ['title', t(`reportPdf.titles.${report.kind}`)],
+    ['subtitle', subtitle],
+  ]);
+  layout.cursorY += GAP;
 }
 
-function writeLetterhead(context: ReportContext): void {
-  const { layout, project } = context;
-  const columnWidth = (CONTENT_WIDTH - GAP) / 2;
-  const sender = layout.wrapParagraphs([['label', project.siteManagementName]], columnWidth);
-  const dateLine = layout.wrapParagraphs([['secondary', formatDateLine(context)]], columnWidth);
-  layout.drawBlock(sender, { x: PAGE_MARGIN, y: layout.cursorY });
-  layout.drawBlock(dateLine, { x: CONTENT_RIGHT, y: layout.cursorY }, 1);
-  layout.cursorY += Math.max(sender.height, dateLine.height) + 2 * GAP;
+/** The photo shrinks to keep the result on the first page, and the totals too if that suffices. */
+function getPhotoHeight(freeHeight: number, totalsHeight: number): number {
+  const canHoldTotals = freeHeight - totalsHeight >= MIN_PHOTO_HEIGHT;
+  const height = canHoldTotals ? freeHeight - totalsHeight : freeHeight;
+  return Math.min(Math.max(Math.floor(height), MIN_PHOTO_HEIGHT), MAX_PHOTO_HEIGHT);
 }
 
-async function writeBuildingPhoto({ layout, files, project, t }: ReportContext): Promise<void> {
+async function writeBuildingPhoto(context: ReportContext, height: number): Promise<void> {
+  const { layout, files, project, t } = context;
   if (!project.photoKey) return;
   const image = await files.embedPhoto(project.photoKey);
   if (image) {
-    const frame = { x: PAGE_MARGIN, y: layout.cursorY, width: CONTENT_WIDTH, height: PHOTO_HEIGHT };
-    layout.canvas.drawImage(image, frame);
-    layout.cursorY += PHOTO_HEIGHT;
+    layout.ensureSpace(height);
+    const frame = { x: PAGE_MARGIN, y: layout.cursorY, width: CONTENT_WIDTH, height };
+    layout.canvas.drawClipped(frame, () => layout.canvas.drawImage(image, frame), CORNER_RADIUS);
+    layout.cursorY += height;
   } else {
     layout.writeParagraphs([['warning', t('reportPdf.unavailable.buildingPhoto')]]);
   }
   layout.cursorY += GAP;
 }
 
-function writeParties({ layout, tables, project, report, t }: ReportContext): void {
-  const { language, inspectionDate, inspectionLocation } = report;
-  const contractor = findRecord(tables.contractor, report.scopeContractorId);
-  const rows: [label: string, value: string | undefined][] = [
-    [
-      t('reportPdf.works'),
-      joinParts([t(`projects.buildingTypes.${project.buildingType}`), project.addressLine]),
-    ],
-    [ROLE_TERMS['role:client'][language], project.clientName],
-    [ROLE_TERMS['role:site_management'][language], project.siteManagementName],
-    [
-      ROLE_TERMS['role:contractor'][language],
-      contractor &&
-        t('reportPdf.contractor', { company: contractor.company, cfcCode: contractor.cfcCode }),
-    ],
-    [t('reports.fields.contractBasis'), t(`reports.contractBases.${report.contractBasis}`)],
-    [
-      t('reports.fields.inspectionDate'),
-      joinParts([inspectionDate && formatDate(inspectionDate), inspectionLocation]),
-    ],
-  ];
-  for (const [label, value] of rows) if (value) layout.writeRow(label, value);
-  layout.cursorY += GAP;
-}
-
-export async function writeCover(context: ReportContext, defects: DefectDetails[]): Promise<void> {
-  const { layout, tables, project, report, t } = context;
-  const scopeLabel = getScopeLabel(tables, report, report.language);
-  writeLetterhead(context);
-  layout.writeParagraphs([
-    ['title', t('reportPdf.title')],
-    ['subtitle', joinParts([project.name, scopeLabel, t(`reportPdf.types.${report.type}`)])],
+/** Writes the cover and the totals. `omitsPhotos` adds the note on `context.photoLimit`. */
+export async function writeCover(
+  context: ReportContext,
+  defects: DefectDetails[],
+  omitsPhotos: boolean,
+): Promise<void> {
+  const { layout, report, photoLimit, t } = context;
+  const hasProvisionalNumber = defects.some(({ defect }) => !isConfirmed(defect));
+  const partyRows = listPartyRows(context);
+  const notes = layout.wrapParagraphs([
+    ['secondary', omitsPhotos ? t('reportPdf.photoLimit', { count: photoLimit }) : ''],
+    ['secondary', hasProvisionalNumber ? t('reportPdf.provisionalNumbers') : ''],
   ]);
-  layout.cursorY += GAP;
-  await writeBuildingPhoto(context);
-  writeParties(context);
-  writeConclusion(context, defects);
+  const notesGap = notes.height > 0 ? GAP / 2 : 0;
+  const totals = wrapTotals(context, defects);
 
-  if (defects.some(({ defect }) => !isConfirmed(defect))) {
-    layout.cursorY += GAP;
-    layout.writeParagraphs([['secondary', t('reportPdf.provisionalNumbers')]]);
-  }
+  await writeLetterhead(context);
+  writeTitle(context);
+  const partiesHeight = partyRows.reduce((sum, row) => sum + layout.measureRow(...row), 0);
+  const textHeight = GAP + partiesHeight + GAP + RESULT_HEIGHT + notesGap + notes.height;
+  const freeHeight = layout.getFreeHeight() - textHeight;
+  await writeBuildingPhoto(context, getPhotoHeight(freeHeight, measureTotals(totals)));
+
+  for (const row of partyRows) layout.writeRow(...row);
+  layout.cursorY += GAP;
+  if (report.kind === 'clearance') writeClearanceResult(context, defects);
+  else writeConclusion(context, defects);
+  layout.cursorY += notesGap;
+  layout.writeBlock(notes);
+  writeTotals(context, totals);
 }

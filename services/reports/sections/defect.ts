@@ -1,43 +1,49 @@
-import type { PDFImage } from 'pdf-lib/cjs';
-
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
 import { getPosition } from '@/domain/defects';
 import { getContractorLabel, getDefectTitle, getRoomName } from '@/domain/labels';
 import { getDisplayedStatus } from '@/domain/reinspection';
 import { findClearanceDate } from '@/domain/reportEntries';
 import { isOffCurrentPlan } from '@/domain/reportPlans';
-import type { Photo } from '@/types/records';
 import { splitIntoChunks } from '@/utils/collections';
-import { formatDate, formatTime } from '@/utils/dates';
+import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
-import type { Paragraph, PdfLayout } from '../pdf/layout';
+import type { PdfLayout } from '../pdf/layout';
 import { CONTENT_RIGHT, PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
+import { type Paragraph, splitTypedText } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
 import { drawDefectMarker, MARKER_RADIUS } from './defectMarker';
+import { drawPhoto, type EmbeddedPhoto, embedPhotos } from './photos';
 
 const PADDING = 11;
 const GAP = 8;
 const TEXT_X = PAGE_MARGIN + 2 * MARKER_RADIUS + GAP;
+const TEXT_WIDTH = CONTENT_RIGHT - TEXT_X;
 const PHOTO_WIDTH = 120;
 const PHOTO_HEIGHT = 90;
 const PHOTO_COUNT_BESIDE_TEXT = 2;
 const PHOTO_COUNT_PER_ROW = 4;
+// A longer description goes below the photos, at full width.
+const MAX_SIDE_TEXT_HEIGHT = 150;
 // A taller defect may continue on the next page.
 const MAX_UNBROKEN_HEIGHT = 340;
 export const USUAL_DEFECT_HEIGHT = PHOTO_HEIGHT + 2 * PADDING;
 
-function listParagraphs(
+export function formatLocation(
   { tables, report, t }: ReportContext,
-  { defect, room, contractor }: DefectDetails,
-  unavailablePhotos: Photo[],
-): Paragraph[] {
-  const dueDate = defect.dueDate ?? findClearanceDate(report);
-  const location = joinParts([
+  { defect, room }: DefectDetails,
+): string {
+  return joinParts([
     room && getRoomName(room, report.language),
     !getPosition(defect) && t('reportPdf.noPosition'),
     isOffCurrentPlan(tables, defect) && t('reportPdf.offPagePosition'),
   ]);
+}
+
+function listSummaryParagraphs(context: ReportContext, details: DefectDetails): Paragraph[] {
+  const { report, t } = context;
+  const { defect, contractor } = details;
+  const dueDate = defect.dueDate ?? findClearanceDate(report);
   const classification = joinParts([
     t(`reportPdf.severities.${defect.severity}`),
     t(`reportPdf.priorities.${defect.priority}`),
@@ -45,44 +51,42 @@ function listParagraphs(
   ]);
   return [
     ['label', getDefectTitle(defect, report.language)],
-    ['body', location],
+    ['body', formatLocation(context, details)],
     ['body', contractor ? getContractorLabel(contractor) : t('defects.unassigned')],
-    ['secondary', classification],
+    [defect.severity === 'major' ? 'error' : 'secondary', classification],
     ['emphasis', dueDate ? t('reportPdf.dueBy', { date: formatDate(dueDate) }) : ''],
-    ...defect.description.split('\n').map((text): Paragraph => ['body', text]),
-    ...unavailablePhotos.map(({ takenAt }): Paragraph => [
-      'warning',
-      t('reportPdf.unavailable.photo', { date: formatDate(takenAt), time: formatTime(takenAt) }),
-    ]),
   ];
 }
 
-/** Draws `images` uncropped at the cursor, aligned to the right margin. */
-function drawPhotoRow(layout: PdfLayout, images: PDFImage[]): void {
+/** Draws `photos` at the cursor, aligned to the right margin. */
+function drawPhotoRow(layout: PdfLayout, photos: EmbeddedPhoto[]): void {
   let right = CONTENT_RIGHT;
-  for (const image of [...images].reverse()) {
-    const size = image.scaleToFit(PHOTO_WIDTH, PHOTO_HEIGHT);
-    layout.canvas.drawImage(image, { x: right - size.width, y: layout.cursorY, ...size });
+  for (const photo of [...photos].reverse()) {
+    const size = photo.image.scaleToFit(PHOTO_WIDTH, PHOTO_HEIGHT);
+    drawPhoto(layout.canvas, photo, { x: right - size.width, y: layout.cursorY, ...size });
     right -= size.width + GAP;
   }
 }
 
 /** Writes a defect's marker, text and the thumbnails of its original photos. */
 export async function writeDefect(context: ReportContext, details: DefectDetails): Promise<void> {
-  const { layout, files } = context;
-  const photos = listPhotos(details, 'initial');
-  const results = await Promise.all(photos.map((photo) => files.embedPhoto(photo.thumbnailKey)));
-  const unavailablePhotos = photos.filter((_, index) => results[index] === null);
-  const images = results.filter((image) => image !== null);
-  const sideImages = images.slice(0, PHOTO_COUNT_BESIDE_TEXT);
-  const sideHeight = sideImages.length > 0 ? PHOTO_HEIGHT : 0;
-  const textWidth = CONTENT_RIGHT - TEXT_X - sideImages.length * (PHOTO_WIDTH + GAP);
-  const text = layout.wrapParagraphs(
-    listParagraphs(context, details, unavailablePhotos),
-    textWidth,
-  );
-  const photoRows = splitIntoChunks(images.slice(sideImages.length), PHOTO_COUNT_PER_ROW);
-  const height = Math.max(sideHeight, text.height) + photoRows.length * (GAP + PHOTO_HEIGHT);
+  const { layout } = context;
+  const { embeddedPhotos, notices } = await embedPhotos(context, listPhotos(details, 'initial'));
+  const sidePhotos = embeddedPhotos.slice(0, PHOTO_COUNT_BESIDE_TEXT);
+  const photoRows = splitIntoChunks(embeddedPhotos.slice(sidePhotos.length), PHOTO_COUNT_PER_ROW);
+
+  const sideWidth = TEXT_WIDTH - sidePhotos.length * (PHOTO_WIDTH + GAP);
+  const summary = layout.wrapParagraphs(listSummaryParagraphs(context, details), sideWidth);
+  const bodyParagraphs = [...splitTypedText(details.defect.description), ...notices];
+  const sideBody = layout.wrapParagraphs(bodyParagraphs, sideWidth);
+  const isBodyBelowPhotos =
+    sidePhotos.length > 0 && summary.height + sideBody.height > MAX_SIDE_TEXT_HEIGHT;
+  const body = isBodyBelowPhotos ? layout.wrapParagraphs(bodyParagraphs, TEXT_WIDTH) : sideBody;
+
+  const photoHeight = sidePhotos.length > 0 ? PHOTO_HEIGHT : 0;
+  const bodyGap = isBodyBelowPhotos ? Math.max(0, photoHeight + GAP - summary.height) : 0;
+  const textHeight = summary.height + bodyGap + body.height;
+  const height = Math.max(photoHeight, textHeight) + photoRows.length * (GAP + PHOTO_HEIGHT);
 
   layout.ensureSpace(Math.min(height + 2 * PADDING, MAX_UNBROKEN_HEIGHT));
   layout.cursorY += PADDING;
@@ -90,14 +94,16 @@ export async function writeDefect(context: ReportContext, details: DefectDetails
     x: PAGE_MARGIN + MARKER_RADIUS,
     y: layout.cursorY + TEXT_STYLES.label.lineHeight / 2,
   });
-  drawPhotoRow(layout, sideImages);
-  layout.writeBlock(text, TEXT_X);
-  layout.cursorY += Math.max(0, sideHeight - text.height);
+  drawPhotoRow(layout, sidePhotos);
+  layout.writeBlock(summary, TEXT_X);
+  layout.cursorY += bodyGap;
+  layout.writeBlock(body, TEXT_X);
+  layout.cursorY += Math.max(0, photoHeight - textHeight);
 
-  for (const rowImages of photoRows) {
+  for (const rowPhotos of photoRows) {
     layout.cursorY += GAP;
     layout.ensureSpace(PHOTO_HEIGHT);
-    drawPhotoRow(layout, rowImages);
+    drawPhotoRow(layout, rowPhotos);
     layout.cursorY += PHOTO_HEIGHT;
   }
   layout.cursorY += PADDING;

@@ -1,0 +1,58 @@
+import { ROLE_TERMS } from '@/domain/catalogues/reportTerms';
+import { findRecord } from '@/domain/projectTables';
+import { getReportDate, listSignatories } from '@/domain/reports';
+import { formatDate } from '@/utils/dates';
+import { joinParts } from '@/utils/text';
+
+import type { ReportContext } from '../reportContext';
+
+export type LabelledValue = [label: string, value: string];
+
+function formatContractor({ tables, report, t }: ReportContext): string {
+  const contractor = findRecord(tables.contractor, report.scopeContractorId);
+  if (!contractor) return '';
+  return t('reportPdf.contractor', { company: contractor.company, cfcCode: contractor.cfcCode });
+}
+
+function formatBuyers({ tables, report }: ReportContext): string {
+  return joinParts(
+    listSignatories(tables, report.id)
+      .filter(({ role }) => role === 'role:buyer')
+      .map(({ name, company }) => [name, company].filter(Boolean).join(', ')),
+  );
+}
+
+function formatReplacement({ tables, report, t }: ReportContext): string {
+  if (!report.previousReportId) return '';
+  const version = report.versionNumber;
+  const previousReport = tables.report[report.previousReportId];
+  if (!previousReport) return t('reportPdf.replacementWithoutDate', { version });
+  return t('reportPdf.replacement', {
+    version,
+    previousVersion: previousReport.versionNumber,
+    date: formatDate(getReportDate(previousReport)),
+  });
+}
+
+/** Returns the cover's rows that have a value. */
+export function listPartyRows(context: ReportContext): LabelledValue[] {
+  const { project, report, t } = context;
+  const { language, inspectionDate, inspectionLocation } = report;
+  const rows: LabelledValue[] = [
+    [
+      t('reportPdf.works'),
+      joinParts([t(`projects.buildingTypes.${project.buildingType}`), project.addressLine]),
+    ],
+    [ROLE_TERMS['role:client'][language], project.clientName],
+    [ROLE_TERMS['role:buyer'][language], formatBuyers(context)],
+    [ROLE_TERMS['role:site_management'][language], project.siteManagementName],
+    [ROLE_TERMS['role:contractor'][language], formatContractor(context)],
+    [t('reports.fields.contractBasis'), t(`reports.contractBases.${report.contractBasis}`)],
+    [
+      t('reports.fields.inspectionDate'),
+      joinParts([inspectionDate && formatDate(inspectionDate), inspectionLocation]),
+    ],
+    [t('reportPdf.versionLabel'), formatReplacement(context)],
+  ];
+  return rows.filter(([, value]) => value);
+}

@@ -7,6 +7,7 @@ from uuid import UUID
 from aplomb.tables import metadata
 from tests.contractor_page.link import ContractorLink
 from tests.downloads.links import create_link
+from tests.exports.exports import queue_export
 from tests.factories import DEFAULT_FIELDS, SIGNATURE_FIELDS, ProjectClient, generate_id
 from tests.file_factories import build_jpeg, build_pdf
 from tests.inspector import Inspector, create_inspector, generate_email
@@ -27,6 +28,7 @@ class PopulatedProject(ProjectClient):
     applied_change_id: str
     link_token: str = ""
     download_token: str = ""
+    export_id: str = ""
 
     @property
     def link(self):
@@ -42,6 +44,7 @@ class PopulatedProject(ProjectClient):
             "key": self.jpeg_key,
             "token": self.link_token,
             "downloadToken": self.download_token,
+            "exportId": self.export_id,
             "defect_id": self.record_ids["defect"],
             "photo_id": self.record_ids["photo"],
             "plan_id": self.record_ids["plan"],
@@ -191,5 +194,6 @@ def create_server_records(project):
     assert project.link.post_fix({"id": project.record_ids["defect"]}).status_code == 303
     project.post_notices(project.record_ids["contractor"]).raise_for_status()
     project.download_token = create_link(project, b"archive").url.rpartition("/")[2]
+    project.export_id = queue_export(project, kind="register").run_job().id
     for change in project.inspector.pull_changes()["changes"]:
         project.record_ids.setdefault(change["entity"], change["record"]["id"])

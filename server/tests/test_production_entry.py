@@ -4,7 +4,14 @@ import secrets
 import pytest
 from fastapi.testclient import TestClient
 
-from aplomb.adapters.job_queue import SEND_MAIL_TASK, SEND_NOTICE_TASK, SEND_REPORT_MAIL_TASK
+from aplomb.adapters.job_queue import (
+    RUN_EXPORT_TASK,
+    SEND_MAIL_TASK,
+    SEND_NOTICE_TASK,
+    SEND_REPORT_MAIL_TASK,
+)
+
+ENQUEUED_TASK_NAMES = {RUN_EXPORT_TASK, SEND_MAIL_TASK, SEND_NOTICE_TASK, SEND_REPORT_MAIL_TASK}
 
 # Starting connects to none of these services.
 ENVIRONMENT = {
@@ -40,7 +47,7 @@ def test_beat_schedules_every_task_that_the_api_does_not_enqueue():
 
     scheduled_names = {entry["task"] for entry in celery_app.conf.beat_schedule.values()}
 
-    assert scheduled_names == task_names - {SEND_MAIL_TASK, SEND_NOTICE_TASK, SEND_REPORT_MAIL_TASK}
+    assert scheduled_names == task_names - ENQUEUED_TASK_NAMES
 
 
 @pytest.mark.parametrize(

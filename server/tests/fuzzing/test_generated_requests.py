@@ -12,7 +12,8 @@ from schemathesis import GenerationMode
 from schemathesis.checks import not_a_server_error
 
 from aplomb.sync.schemas import MAX_ROW_VERSION
-from tests.factories import generate_id
+from tests.exports.exports import queue_export
+from tests.factories import create_project, generate_id
 from tests.file_factories import build_jpeg
 from tests.fuzzing.schemas import load_payload_schema, load_route_schema
 from tests.inspector import create_inspector, generate_email
@@ -102,6 +103,7 @@ def real_parameters(populated_project):
         "since": cursor,
         "file": build_jpeg(),
         "photo": build_jpeg(),
+        "scopeUnitId": populated_project.record_ids["unit"],
         "recipients": [generate_email()],
         "note": "Travail du plâtrier",
     }
@@ -124,6 +126,9 @@ def test_generated_request_causes_no_server_error(
             real_values["contractorId"] = populated_project.create_record("contractor")["id"]
         if route == "POST /reports/{reportId}/mails":
             populated_project.post_finalisation(populated_project.complete_report_id)
+        if route == "DELETE /exports/{exportId}":
+            inspector = create_inspector(inspector.client)
+            real_values["exportId"] = queue_export(create_project(inspector)).id
         if route in DEFECT_FORM_ROUTES:
             real_values["defectId"] = populated_project.create_record("defect")["id"]
         case.path_parameters = substitute_real_values(data, case.path_parameters, real_values)

@@ -1,5 +1,6 @@
 """Every route, by the way in which it keeps accounts apart. A new route must be added here."""
 
+from tests.exports.exports import Export, get_exports, post_export
 from tests.factories import generate_id
 from tests.file_factories import build_jpeg
 
@@ -72,6 +73,10 @@ def list_report_mails(project):
     return project.get_report_mails(project.complete_report_id)
 
 
+def build_export_request(method, suffix=""):
+    return lambda project: Export(project, project.export_id).send_request(method, suffix)
+
+
 # The routes that name a project, a record or a file, each with a request that the owner may send.
 PROJECT_REQUESTS = {
     "POST /photos": upload_file,
@@ -85,6 +90,12 @@ PROJECT_REQUESTS = {
     "POST /reports/{reportId}/finalise": finalise_report,
     "POST /reports/{reportId}/mails": send_report_mail,
     "GET /reports/{reportId}/mails": list_report_mails,
+    "POST /projects/{projectId}/exports": post_export,
+    "GET /projects/{projectId}/exports": get_exports,
+    "GET /exports/{exportId}": build_export_request("GET"),
+    "GET /exports/{exportId}/file": build_export_request("GET", "/file"),
+    "POST /exports/{exportId}/link": build_export_request("POST", "/link"),
+    "DELETE /exports/{exportId}": build_export_request("DELETE"),
 }
 
 AUTHENTICATED_ROUTES = ["POST /sync", *ACCOUNT_ROUTES, *LISTING_ROUTES, *PROJECT_REQUESTS]

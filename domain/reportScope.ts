@@ -51,7 +51,9 @@ export function listCompliantDefectsInScope(
 }
 
 /** Sorts the units, and the defects within each, by location. */
-export function groupByUnit(defects: DefectDetails[]): Map<Unit | undefined, DefectDetails[]> {
+export function groupByUnit<Details extends DefectDetails>(
+  defects: Details[],
+): Map<Unit | undefined, Details[]> {
   return groupBy([...defects].sort(compareByLocation), ({ unit }) => unit);
 }
 

@@ -35,7 +35,12 @@ function drawFigure(
   const { layout, t } = context;
   const { role, takenAt } = embeddedPhoto.photo;
   const frame = getPhotoFrame(context, columnIndex);
-  drawPhoto(layout.canvas, embeddedPhoto, frame);
+  const size = embeddedPhoto.image.scaleToFit(frame.width, frame.height);
+  const x = frame.x + (frame.width - size.width) / 2;
+  const y = frame.y + (frame.height - size.height) / 2;
+  // The tile keeps a pair aligned when its photos differ in shape.
+  layout.canvas.fillRectangle(frame, 'background', CORNER_RADIUS);
+  drawPhoto(layout.canvas, embeddedPhoto, { x, y, ...size });
   layout.canvas.drawText(
     joinParts([t(`clearancePdf.captions.${role}`), formatDate(takenAt)]),
     TEXT_STYLES.footer,

@@ -26,12 +26,16 @@ const STYLE_NAMES_BY_STATUS: Record<ClearanceStatus, Paragraph[0]> = {
 };
 
 function formatFixDate(
+  { tables, t }: ReportContext,
   { defect, fixReport, isFixRejected }: ClearanceEvidence,
-  t: TFunction,
 ): string {
   if (fixReport) {
     const key = isFixRejected ? 'clearancePdf.rejectedFixReportedOn' : 'clearancePdf.fixReportedOn';
-    return t(key, { date: formatDate(fixReport.submittedAt) });
+    const isByOtherContractor = fixReport.contractorId !== defect.contractorId;
+    return joinParts([
+      t(key, { date: formatDate(fixReport.submittedAt) }),
+      isByOtherContractor && tables.contractor[fixReport.contractorId]?.company,
+    ]);
   }
   return getDisplayedStatus(defect) === 'compliant' ? t('clearancePdf.noFixReported') : '';
 }
@@ -58,13 +62,13 @@ export function listSummaryParagraphs(
   const { defect } = evidence;
   const status = getClearanceStatus(defect);
   const deadline = findRemainingDeadline(report, defect);
-  const severity = defect.severity === 'major' && t('reportPdf.severities.major');
   return [
     ['label', getDefectTitle(defect, report.language)],
-    ['body', joinParts([formatLocation(context, evidence), severity])],
+    ['body', formatLocation(context, evidence)],
     ['body', formatContractor(evidence, t)],
+    ['body', defect.severity === 'major' ? t('reportPdf.severities.major') : ''],
     ['secondary', t('clearancePdf.foundOn', { date: formatDate(defect.createdAt) })],
-    ['secondary', formatFixDate(evidence, t)],
+    ['secondary', formatFixDate(context, evidence)],
     ['secondary', formatResultDate(evidence, t)],
     [STYLE_NAMES_BY_STATUS[status], t(`clearancePdf.statuses.${status}`)],
     ['emphasis', deadline ? t('reportPdf.dueBy', { date: formatDate(deadline) }) : ''],

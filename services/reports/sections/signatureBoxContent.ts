@@ -5,9 +5,9 @@ import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/doma
 import type { Signatory } from '@/types/records';
 import { formatDate, formatTime } from '@/utils/dates';
 
+import { LABEL_GAP } from './signatures';
 import type { PdfCanvas } from '../pdf/canvas';
 import { TEXT_STYLES } from '../pdf/styles';
-import { LABEL_GAP } from './signatures';
 
 // Low enough for a preview that reserves a single line below its boxes.
 const MENTION_STYLE = { ...TEXT_STYLES.warning, size: 8.5, lineHeight: 11 };

@@ -9,14 +9,10 @@ import { formatSignatureStatus, hasReservation } from './signatureBoxContent';
 
 const GAP = 8;
 
-function formatSignatory({ report }: ReportContext, { role, name, company }: Signatory): string {
-  return joinParts([translateTerm(role, report.language), name, company]);
-}
-
 /** Each page of a reservation names its signatory. */
-function writeReservation(context: ReportContext, signatory: Signatory): void {
-  const { layout, t } = context;
-  const name = formatSignatory(context, signatory);
+function writeReservation({ layout, report, t }: ReportContext, signatory: Signatory): void {
+  const role = translateTerm(signatory.role, report.language);
+  const name = joinParts([role, signatory.name, signatory.company]);
   layout.writeHeading(joinParts([t('signedPdf.record.reservation'), name]));
   layout.writeParagraphs([['secondary', formatSignatureStatus(signatory, t)]]);
 
@@ -49,10 +45,14 @@ export function writeSignatureRecord(context: ReportContext, signedPageCount: nu
 
   layout.writeHeading(t('signedPdf.record.signatories'));
   for (const signatory of signatories) {
-    const status = formatSignatureStatus(signatory, t);
     layout.writeRow(
-      formatSignatory(context, signatory),
-      joinParts([status, hasReservation(signatory) && t('signedPdf.record.withReservation')]),
+      translateTerm(signatory.role, report.language),
+      joinParts([
+        signatory.name,
+        signatory.company,
+        formatSignatureStatus(signatory, t),
+        hasReservation(signatory) && t('signedPdf.record.withReservation'),
+      ]),
     );
   }
 

@@ -15,7 +15,7 @@ const BOX_WIDTH = (CONTENT_WIDTH - GAP) / COLUMN_COUNT;
 const BOX_HEIGHT = (BOX_WIDTH * SIGNATURE_SIZE.height) / SIGNATURE_SIZE.width;
 // A box and two lines below it, for the time of signing and the mention of a reservation.
 const RESERVED_HEIGHT = BOX_HEIGHT + 2 * LABEL_GAP + 2 * TEXT_STYLES.secondary.lineHeight;
-const ROW_GAP = 8;
+const ROW_GAP = 12;
 const USUAL_LABEL_HEIGHT = 3 * TEXT_STYLES.body.lineHeight;
 
 function writeBoxRow(

@@ -142,8 +142,16 @@ class S3ObjectStore:
     @convert_s3_errors()
     def abort_unfinished_uploads(self, started_before: datetime) -> None:
         for upload in self._list_uploads(prefix=""):
-            if upload["Initiated"] < started_before:
+            started_at = upload.get("Initiated") or self._find_first_part_time(upload)
+            if started_at is not None and started_at < started_before:
                 self._abort_upload(upload["Key"], upload["UploadId"])
+
+    def _find_first_part_time(self, upload: dict[str, Any]) -> datetime | None:
+        """For a store that does not date its uploads, such as SeaweedFS."""
+        parts = self._client.list_parts(
+            Bucket=self._bucket, Key=upload["Key"], UploadId=upload["UploadId"], MaxParts=1
+        ).get("Parts")
+        return parts[0]["LastModified"] if parts else None
 
     def _list_uploads(self, prefix: str) -> list[dict[str, Any]]:
         paginator = self._client.get_paginator("list_multipart_uploads")

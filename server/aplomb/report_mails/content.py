@@ -52,11 +52,8 @@ def render_report_mail(
         "message_lines": [convert_to_single_line(line) for line in mail.message.splitlines()],
         "details": build_details(translator, mail.report),
         "colon": translator.get_text("colon"),
-        "file_name": source.file_name,
-        "file_description": (
-            file_size if link else translator.get_text("attachment_hint", size=file_size)
-        ),
-        "link": build_mail_link(translator, link) if link else None,
+        "attachment_hint": translator.get_text("attachment_hint", size=file_size),
+        "link": build_mail_link(translator, link, file_size) if link else None,
         "sha256": source.pdf.sha256,
         "hash_label": translator.get_text("hash_label"),
         "hash_hint": translator.get_text("hash_hint"),
@@ -91,7 +88,9 @@ def format_file_size(translator: Translator, byte_count: int) -> str:
     )
 
 
-def build_mail_link(translator: Translator, link: DownloadLinkResponse) -> MailLink:
+def build_mail_link(translator: Translator, link: DownloadLinkResponse, file_size: str) -> MailLink:
     site_time = link.expires_at.astimezone(SITE_TIME_ZONE)
-    hint = translator.get_text("link_hint", date=format_date(site_time), time=f"{site_time:%H:%M}")
+    hint = translator.get_text(
+        "link_hint", size=file_size, date=format_date(site_time), time=f"{site_time:%H:%M}"
+    )
     return MailLink(link.url, translator.get_text("link_label"), hint)

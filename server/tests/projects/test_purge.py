@@ -13,6 +13,7 @@ from aplomb.tables import metadata
 from tests.factories import generate_id
 from tests.file_factories import build_jpeg
 from tests.inspector import generate_email, request_code
+from tests.isolation.route_cases import send_report_mail
 from tests.populated_project import create_populated_project
 
 
@@ -48,6 +49,7 @@ def is_stored(session, project):
 
 def test_purge_leaves_no_row_and_no_object(client, adapters, delete_project, run_purge):
     project = create_populated_project(client)
+    send_report_mail(project).raise_for_status()
     adapters.object_store.put_object(f"{project.id}/crops/1", b"crop", "image/jpeg")
     delete_project(project)
 

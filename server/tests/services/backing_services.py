@@ -53,6 +53,12 @@ class Mailpit(ServiceProcess):
     def wait_for_mails(self, address):
         return wait_until(lambda: self.list_mails(address), f"{address} has a mail")
 
+    def read_attachment(self, mail, attachment):
+        return self._fetch(f"message/{mail['ID']}/part/{attachment['PartID']}").content
+
     def _fetch_json(self, path, **params):
+        return self._fetch(path, **params).json()
+
+    def _fetch(self, path, **params):
         url = f"http://{HOST}:{self.http_port}/api/v1/{path}"
-        return httpx2.get(url, params=params, trust_env=False).raise_for_status().json()
+        return httpx2.get(url, params=params, trust_env=False).raise_for_status()

@@ -78,10 +78,25 @@ class S3Gateway(ServiceProcess):
         return is_listening(self.port)
 
     def create_bucket(self):
-        boto3.client(
+        self._create_client().create_bucket(Bucket=self.settings["S3_BUCKET"])
+
+    def start_upload(self, name):
+        """Leave an upload as a killed worker does."""
+        client = self._create_client()
+        location = {"Bucket": self.settings["S3_BUCKET"], "Key": name}
+        upload_id = client.create_multipart_upload(**location)["UploadId"]
+        client.upload_part(**location, UploadId=upload_id, PartNumber=1, Body=b"part")
+
+    def list_upload_names(self, prefix):
+        page = self._create_client().list_multipart_uploads(Bucket=self.settings["S3_BUCKET"])
+        names = [upload["Key"] for upload in page.get("Uploads", [])]
+        return [name for name in names if name.startswith(prefix)]
+
+    def _create_client(self):
+        return boto3.client(
             "s3",
             endpoint_url=self.settings["S3_ENDPOINT_URL"],
             region_name=self.settings["S3_REGION"],
             aws_access_key_id=self.settings["S3_ACCESS_KEY_ID"],
             aws_secret_access_key=self.settings["S3_SECRET_ACCESS_KEY"],
-        ).create_bucket(Bucket=self.settings["S3_BUCKET"])
+        )

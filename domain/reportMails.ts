@@ -24,11 +24,11 @@ export interface MailCandidate {
 }
 
 function findSignatoryContractors(contractors: Contractor[], signatory: Signatory): Contractor[] {
-  const email = normalizeEmail(signatory.email);
+  const email = normalizeEmail(signatory.email ?? '');
   const names = [signatory.company, signatory.name].map(normalizeForSearch);
   return contractors.filter(
     (contractor) =>
-      normalizeEmail(contractor.email) === email ||
+      (contractor.email && normalizeEmail(contractor.email) === email) ||
       names.includes(normalizeForSearch(contractor.company)),
   );
 }
@@ -42,7 +42,8 @@ export function listMailCandidates(tables: ProjectTables, report: Report): MailC
   );
 
   function buildSignatoryCandidate(signatory: Signatory): MailCandidate {
-    const { email, name, role } = signatory;
+    const { name, role } = signatory;
+    const email = signatory.email ?? '';
     const matches = findSignatoryContractors(contractors, signatory);
     const isOutsideScope =
       matches.length > 0
@@ -61,7 +62,7 @@ export function listMailCandidates(tables: ProjectTables, report: Report): MailC
   const candidates: MailCandidate[] = [
     ...listSignatories(tables, report.id).map(buildSignatoryCandidate),
     ...contractors.map((contractor): MailCandidate => ({
-      email: contractor.email,
+      email: contractor.email ?? '',
       name: contractor.company,
       group: 'contractors',
       isPreselected: isOwnReport(contractor),

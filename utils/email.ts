@@ -8,3 +8,8 @@ const emailSchema = string()
 export function isValidEmail(text: string): boolean {
   return emailSchema.isValidSync(text);
 }
+
+/** `isValidEmail` accepts such an address, but a mail server does not. */
+export function hasMisplacedDot(email: string): boolean {
+  return /^\.|\.\.|\.@/.test(email);
+}

@@ -23,7 +23,13 @@ export interface TestStoreOptions {
 }
 
 const startedServices: Services[] = [];
-afterEach(() => startedServices.splice(0).forEach((services) => services.setWorkspace(null)));
+afterEach(() => {
+  for (const services of startedServices.splice(0)) {
+    services.setWorkspace(null);
+    // Clears the deletion timers, which would keep Jest running.
+    void services.sharedFileCache.deleteAllFiles();
+  }
+});
 
 /** Starts the app's real store and services on an in-memory device. */
 export async function createTestStore({

@@ -6,6 +6,9 @@ export const SHARED_FILE_DIRECTORY = 'cache/reports';
 // The receiving app can still be reading a file after the share sheet has closed.
 export const DELETION_DELAY_MS = 10 * 60_000;
 
+// expo-file-system does not encode the last four, on which Android's `URI.create` throws.
+const UNSAFE_CHARACTER_PATTERN = /[/\\[\]^|]/g;
+
 export type SharedFileKind = 'signed_pdf' | 'provisional_pdf' | 'final_file' | 'register';
 
 interface SharedFile {
@@ -28,17 +31,18 @@ export class SharedFileCache {
     writeFile: (path: FilePath) => Promise<void>,
   ): Promise<string> {
     clearTimeout(this.deletionTimers.get(kind));
-    const path: FilePath = `${SHARED_FILE_DIRECTORY}/${kind}/${key}/${fileName}`;
+    const directory: FilePath = `${SHARED_FILE_DIRECTORY}/${kind}`;
+    const path: FilePath = `${directory}/${key}/${fileName.replace(UNSAFE_CHARACTER_PATTERN, '_')}`;
     const runExclusively = this.mutexes.get(kind) ?? createMutex();
     this.mutexes.set(kind, runExclusively);
 
     return runExclusively(async () => {
       if (!(await this.fileSystem.hasFile(path))) {
-        await this.deleteDirectory(`${SHARED_FILE_DIRECTORY}/${kind}`);
+        await this.deleteDirectory(directory);
         try {
           await writeFile(path);
         } catch (error) {
-          await this.deleteDirectory(`${SHARED_FILE_DIRECTORY}/${kind}`);
+          await this.deleteDirectory(directory);
           throw error;
         }
       }
@@ -54,6 +58,7 @@ export class SharedFileCache {
   }
 
   deleteAllFiles(): Promise<void> {
+    this.deletionTimers.forEach((timer) => clearTimeout(timer));
     return this.deleteDirectory(SHARED_FILE_DIRECTORY);
   }
 

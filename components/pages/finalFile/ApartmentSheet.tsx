@@ -1,6 +1,5 @@
-import type { ReactElement } from 'react';
+import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import { Chip, ChipGroup } from '@/components/common/Chip';
 import { RadioRow } from '@/components/common/RadioRow';
@@ -43,7 +42,7 @@ export function ApartmentSheet({
         onPress={() => selectScope(null)}
       />
       {floors.map(({ floor, units }) => (
-        <View key={floor.id}>
+        <Fragment key={floor.id}>
           <SectionHeader title={getFloorLabel(floor, language)} />
           <ChipGroup>
             {units.filter(isApartment).map(({ id, label }) => (
@@ -56,7 +55,7 @@ export function ApartmentSheet({
               />
             ))}
           </ChipGroup>
-        </View>
+        </Fragment>
       ))}
     </Sheet>
   );

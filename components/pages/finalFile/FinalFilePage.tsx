@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect, useMemo, useRef, useState } from 'react';
+import { type ReactElement, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { KeyboardAwareScrollViewRef } from 'react-native-keyboard-controller';
 
@@ -12,13 +12,7 @@ import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { MissingProjectScreen } from '@/components/pages/projects/MissingProjectScreen';
 import { type ExportOptions, getExportScopeLabel, summariseFinalFile } from '@/domain/finalFile';
-import {
-  useAppDispatch,
-  useAppSelector,
-  useIsReadOnly,
-  useProjectTables,
-} from '@/services/redux/hooks';
-import { resumeSync } from '@/services/redux/thunks/records';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Project } from '@/types/records';
 
@@ -38,7 +32,6 @@ export function FinalFilePage({ projectId }: StackParams['FinalFile']): ReactEle
 function FinalFileContent({ project }: { project: Project }): ReactElement {
   const projectId = project.id;
   const { t } = useTranslation();
-  const dispatch = useAppDispatch();
   const appLanguage = useLanguage();
   const tables = useProjectTables(projectId);
   const isReadOnly = useIsReadOnly(projectId);
@@ -54,9 +47,6 @@ function FinalFileContent({ project }: { project: Project }): ReactElement {
     () => summariseFinalFile(tables, scopeUnitId, uploads),
     [tables, scopeUnitId, uploads],
   );
-
-  // The summary should include the colleagues' latest work.
-  useEffect(() => dispatch(resumeSync()), [dispatch]);
 
   const footer = isReadOnly ? (
     <ReadOnlyNotice />

@@ -8,40 +8,32 @@ import { Button } from '@/components/common/Button';
 import { LinkButton } from '@/components/common/LinkButton';
 import { ProgressBar } from '@/components/common/ProgressBar';
 import { Text } from '@/components/common/Text';
-import { useCancellation } from '@/components/common/useCancellation';
 import { useServerRequest } from '@/components/common/useServerRequest';
 import { SPACING } from '@/constants/theme';
 import { type ExportJob, getExportScopeLabel } from '@/domain/finalFile';
 import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
-import { createExportLink, shareExportFile } from '@/services/redux/thunks/exports';
+import { createExportLink } from '@/services/redux/thunks/exports';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 import { formatFileSize } from './formatFileSize';
+import type { FileDownload } from './useFileDownload';
 
-/** Shares a completed job as a file or as a link. Unmounting cancels its download. */
-export function JobActions({
-  projectId,
-  job,
-}: {
+interface JobActionsProps {
   projectId: string;
   job: ExportJob;
-}): ReactElement {
+  download: FileDownload;
+}
+
+/** Shares a completed job as a link or as a file. */
+export function JobActions({ projectId, job, download }: JobActionsProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const { sharing } = useAdapters();
   const tables = useProjectTables(projectId);
   const { sendRequest, isSending, errorKey } = useServerRequest();
-  const [createSignal, abortDownload] = useCancellation();
-  const [downloadedByteCount, setDownloadedByteCount] = useState<number | null>(null);
   const [linkExpiry, setLinkExpiry] = useState<string | null>(null);
   const totalByteCount = job.byteCount ?? 0;
-
-  async function shareFile(): Promise<void> {
-    setDownloadedByteCount(0);
-    const options = { signal: createSignal(), onProgress: setDownloadedByteCount };
-    await dispatch(shareExportFile(job, options)).finally(() => setDownloadedByteCount(null));
-  }
 
   async function shareLink(): Promise<void> {
     const { url, expiresAt } = await dispatch(createExportLink(job.id));
@@ -57,21 +49,21 @@ export function JobActions({
     await sharing.shareText(`${message}\n${url}`);
   }
 
-  if (isSending && downloadedByteCount !== null) {
+  if (download.jobId === job.id) {
     return (
       <>
         <ProgressBar
           label={t('finalFile.download.progress', {
-            downloadedSize: formatFileSize(downloadedByteCount),
+            downloadedSize: formatFileSize(download.byteCount),
             totalSize: formatFileSize(totalByteCount),
           })}
-          fraction={downloadedByteCount / Math.max(1, totalByteCount)}
+          fraction={download.byteCount / Math.max(1, totalByteCount)}
         />
         <View style={styles.row}>
           <Text variant="caption" color="secondaryText" style={styles.hint}>
             {t('finalFile.download.hint')}
           </Text>
-          <LinkButton label={t('common.cancel')} onPress={abortDownload} />
+          <LinkButton label={t('common.cancel')} onPress={download.abortDownload} />
         </View>
       </>
     );
@@ -97,8 +89,8 @@ export function JobActions({
         label={t('finalFile.download.share')}
         icon="share"
         variant="secondary"
-        isDisabled={isSending}
-        onPress={() => sendRequest(shareFile)}
+        isDisabled={isSending || download.jobId !== null}
+        onPress={() => sendRequest(() => download.shareFile(job))}
       />
       <Text variant="caption" color="secondaryText" style={styles.expiry}>
         {t('finalFile.job.expiry', { date: formatDate(job.expiresAt) })}

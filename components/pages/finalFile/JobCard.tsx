@@ -20,6 +20,7 @@ import { joinParts } from '@/utils/text';
 
 import { formatFileSize } from './formatFileSize';
 import { JobActions } from './JobActions';
+import type { FileDownload } from './useFileDownload';
 import type { FinalFiles } from './useFinalFiles';
 
 const TONES_BY_STATUS = {
@@ -33,13 +34,17 @@ interface JobCardProps {
   projectId: string;
   job: ExportJob;
   finalFiles: FinalFiles;
+  download: FileDownload;
 }
 
-export function JobCard({ projectId, job, finalFiles }: JobCardProps): ReactElement {
+export function JobCard({ projectId, job, finalFiles, download }: JobCardProps): ReactElement {
   const { status, byteCount, missingFileCount, createdAt } = job;
   const { t } = useTranslation();
   const [deletionSheet, openDeletionSheet] = useSheet();
-  const [deleteJob] = useAsyncAction(() => finalFiles.deleteJob(job));
+  const [deleteJob] = useAsyncAction(() => {
+    if (download.jobId === job.id) download.abortDownload();
+    return finalFiles.deleteJob(job);
+  });
   const title = getExportScopeLabel(useProjectTables(projectId), job, useLanguage());
   const removal = isUnfinished(job) ? 'cancellation' : 'deletion';
 
@@ -81,7 +86,7 @@ export function JobCard({ projectId, job, finalFiles }: JobCardProps): ReactElem
           message={t('finalFile.job.missingFiles', { count: missingFileCount })}
         />
       )}
-      {status === 'completed' && <JobActions projectId={projectId} job={job} />}
+      {status === 'completed' && <JobActions projectId={projectId} job={job} download={download} />}
       <ConfirmationSheet
         {...deletionSheet}
         title={t(`finalFile.${removal}.title`)}

@@ -23,9 +23,12 @@ export function RegisterRow({ projectId, options, subtitle }: RegisterRowProps):
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const [createSignal, abortSharing] = useCancellation();
-  const [startSharing, isSharing] = useAsyncAction(() =>
-    dispatch(shareRegister(projectId, options, createSignal())),
-  );
+  const [startSharing, isSharing] = useAsyncAction(() => {
+    const signal = createSignal();
+    // The thunk ends only after its running request, which can take a minute on a poor network.
+    const aborted = new Promise((resolve) => signal.addEventListener('abort', resolve));
+    return Promise.race([dispatch(shareRegister(projectId, options, signal)), aborted]);
+  });
 
   const rowProps = { icon: 'documentTable', title: t('finalFile.register.title') } as const;
   if (!isSharing) return <ListRow {...rowProps} subtitle={subtitle} onPress={startSharing} />;

@@ -22,14 +22,13 @@ import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { selectMembers } from '@/services/redux/projectSelectors';
 import { addMember } from '@/services/redux/thunks/projects';
 import type { ProjectParams } from '@/types/navigation';
+import { hasMisplacedDot } from '@/utils/email';
 
 // An account's address is checked more strictly by the server than a contact's.
-const MISPLACED_DOT_PATTERN = /^\.|\.\.|\.@/;
-
 const validationSchema = object({
   email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ProjectMemberFields.email)).test({
     message: () => i18n.t('common.validation.email'),
-    test: (email = '') => !MISPLACED_DOT_PATTERN.test(email),
+    test: (email = '') => !hasMisplacedDot(email),
   }),
 });
 

@@ -5,7 +5,7 @@ import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { NOTICE_STYLES } from '@/components/pages/contractors/link/noticeStyles';
 import { listMailCandidates, type ReportMail } from '@/domain/reportMails';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
 import type { Report } from '@/types/records';
 import { formatDate, formatTime } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
@@ -19,6 +19,7 @@ export function DeliveryList({
   mails: ReportMail[];
 }): ReactElement {
   const { t } = useTranslation();
+  const userName = useAppSelector(({ session }) => session.user?.name);
   const candidates = listMailCandidates(useProjectTables(report.projectId), report);
 
   return (
@@ -32,7 +33,7 @@ export function DeliveryList({
               date: formatDate(timestamp),
               time: formatTime(timestamp),
             }),
-            senderName,
+            senderName !== userName && senderName,
           ]);
           return (
             <ListRow

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { normalizeEmail } from '@/domain/members';
-import { isValidEmail } from '@/utils/email';
+import { hasMisplacedDot, isValidEmail } from '@/utils/email';
 
 export interface AddressInput {
   text: string;
@@ -17,7 +17,7 @@ export function useAddressInput(onAdd: (email: string) => void): AddressInput {
   const [text, setText] = useState('');
   const [isSubmitted, setIsSubmitted] = useState(false);
   const email = normalizeEmail(text);
-  const isValid = isValidEmail(email);
+  const isValid = isValidEmail(email) && !hasMisplacedDot(email);
 
   function addAddress(): void {
     setIsSubmitted(!isValid);

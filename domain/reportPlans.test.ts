@@ -1,8 +1,13 @@
+import { matchPoint } from '@/dev/testing/alignmentFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
 import { listDefectDetails } from './defectDetails';
+import { frameMarkers, frameSheet, getFramePoint } from './planFraming';
 import type { Point } from './planGeometry';
-import { getExtractRegion, listReportPlans } from './reportPlans';
+import { listReportPlans, splitMarkedPlan } from './reportPlans';
+
+const LIMITS = { width: 500, minHeight: 300, maxHeight: 640 };
+const SHEET = { width: 3000, height: 2000 };
 
 function buildMarkedPlan(positions: Point[]) {
   const factory = new ProjectFactory();
@@ -32,26 +37,80 @@ it('adds the plan of another floor only when a defect in scope lies on it', () =
   expect(plans.map(({ floor }) => floor.label)).toEqual(['Basement', 'First floor']);
 });
 
-it('centres the extract on a single marker', () => {
-  const region = getExtractRegion(buildMarkedPlan([{ x: 0.5, y: 0.5 }]), 2);
+it('splits too many markers into neighbouring groups', () => {
+  const markedPlan = buildMarkedPlan([0.9, 0.1, 0.8, 0.2].map((x) => ({ x, y: 0.5 })));
 
-  expect(region).toEqual({ x: 1150, y: 825, width: 700, height: 350 });
-});
+  const parts = splitMarkedPlan(markedPlan, 3);
 
-it('keeps the extract of a corner marker on the page', () => {
-  const region = getExtractRegion(buildMarkedPlan([{ x: 1, y: 0 }]), 2);
-
-  expect(region).toEqual({ x: 2300, y: 0, width: 700, height: 350 });
-});
-
-it('widens the extract to the whole page for markers in opposite corners', () => {
-  const region = getExtractRegion(
-    buildMarkedPlan([
-      { x: 0, y: 0 },
-      { x: 1, y: 1 },
-    ]),
-    2,
+  expect(parts.map(({ placedDefects }) => placedDefects.map(({ position }) => position.x))).toEqual(
+    [
+      [0.1, 0.2],
+      [0.8, 0.9],
+    ],
   );
+});
 
-  expect(region).toEqual({ x: -500, y: 0, width: 4000, height: 2000 });
+describe('frameSheet', () => {
+  it.each([
+    ['a landscape A0', { width: 3370, height: 2384 }, true],
+    ['a portrait A0', { width: 2384, height: 3370 }, false],
+    ['a landscape A3', { width: 1191, height: 842 }, false],
+  ])('decides on the rotation of %s', (_, sheet, isRotated) => {
+    expect(frameSheet(sheet, LIMITS).isRotated).toBe(isRotated);
+  });
+
+  it('turns the top left of a rotated sheet to the bottom left', () => {
+    const framing = frameSheet(SHEET, LIMITS);
+
+    expect(getFramePoint(framing, SHEET, { x: 0, y: 0 })).toEqual(
+      matchPoint({ x: 43.3, y: 630 }, 1),
+    );
+  });
+
+  it('gives a narrow sheet the minimum height', () => {
+    expect(frameSheet({ width: 1000, height: 50 }, LIMITS).size.height).toBe(300);
+  });
+});
+
+describe('frameMarkers', () => {
+  it('centres a single marker', () => {
+    const framing = frameMarkers(buildMarkedPlan([{ x: 0.4, y: 0.6 }]), LIMITS);
+
+    expect(getFramePoint(framing, SHEET, { x: 0.4, y: 0.6 })).toEqual({ x: 250, y: 150 });
+  });
+
+  it('shows 12 m around a single marker on a plan with a scale', () => {
+    const markedPlan = buildMarkedPlan([{ x: 0.4, y: 0.6 }]);
+    markedPlan.plan.scaleMetresPerUnit = 0.025;
+
+    expect(frameMarkers(markedPlan, LIMITS).scale).toBe(1);
+  });
+
+  it('keeps the extract of a corner marker on the sheet', () => {
+    const framing = frameMarkers(buildMarkedPlan([{ x: 1, y: 0 }]), LIMITS);
+
+    expect(getFramePoint(framing, SHEET, { x: 1, y: 0 })).toEqual(matchPoint({ x: 490, y: 10 }));
+  });
+
+  it('shows the whole sheet for markers in opposite corners', () => {
+    const markedPlan = buildMarkedPlan([0, 1].map((value) => ({ x: value, y: value })));
+
+    expect(frameMarkers(markedPlan, LIMITS)).toMatchObject({
+      scale: 0.16,
+      focus: { x: 1500, y: 1000 },
+    });
+  });
+
+  it('grows in height for markers along a tall apartment', () => {
+    const markedPlan = buildMarkedPlan([0.2, 0.6].map((y) => ({ x: 0.5, y })));
+
+    expect(frameMarkers(markedPlan, LIMITS).size.height).toBeCloseTo(470);
+  });
+
+  it('zooms in on many markers in one room', () => {
+    const getScale = (count: number) =>
+      frameMarkers(buildMarkedPlan(Array(count).fill({ x: 0.5, y: 0.5 })), LIMITS).scale;
+
+    expect(getScale(100)).toBeGreaterThan(2 * getScale(1));
+  });
 });

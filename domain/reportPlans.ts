@@ -1,4 +1,5 @@
 import type { Defect, Floor, Plan, ProjectTables } from '@/types/records';
+import { splitIntoChunks } from '@/utils/collections';
 
 import { listFloors } from './building';
 import type { DefectDetails } from './defectDetails';
@@ -12,10 +13,6 @@ export interface MarkedPlan extends DefectPlacement {
   floor: Floor;
   plan: Plan;
 }
-
-// About 12 m at 1:50, the width of an apartment.
-const MIN_EXTRACT_WIDTH = 700;
-const EXTRACT_PADDING_FACTOR = 1.4;
 
 /** Returns every floor's current plan with those of `defects` that lie on it, lowest floor first. */
 export function markPlans(tables: ProjectTables, defects: DefectDetails[]): MarkedPlan[] {
@@ -46,32 +43,27 @@ export function listReportPlans(
   );
 }
 
-/** Returns where a span of `length` around `center` starts, once shifted onto the page. */
-function getSpanStart(center: number, length: number, pageLength: number): number {
-  if (length >= pageLength) return (pageLength - length) / 2;
-  return Math.min(Math.max(center - length / 2, 0), pageLength - length);
-}
-
-/** Returns the region of the plan around its markers, in PDF points from the top left. */
-export function getExtractRegion(
-  { plan: { pageWidth, pageHeight }, placedDefects }: MarkedPlan,
-  aspectRatio: number,
-): Rectangle {
-  const bounds = getBounds(
+/** Returns the rectangle around the markers, in the plan's PDF points from the top left. */
+export function getMarkerBounds({ plan, placedDefects }: MarkedPlan): Rectangle {
+  return getBounds(
     placedDefects.map(({ position }) => ({
-      x: position.x * pageWidth,
-      y: position.y * pageHeight,
+      x: position.x * plan.pageWidth,
+      y: position.y * plan.pageHeight,
     })),
   );
-  const paddedWidth = EXTRACT_PADDING_FACTOR * Math.max(bounds.width, bounds.height * aspectRatio);
-  const minWidth = Math.min(MIN_EXTRACT_WIDTH, pageWidth / 2);
-  const wholePageWidth = Math.max(pageWidth, pageHeight * aspectRatio);
-  const width = Math.min(Math.max(paddedWidth, minWidth), wholePageWidth);
-  const height = width / aspectRatio;
-  return {
-    x: getSpanStart(bounds.x + bounds.width / 2, width, pageWidth),
-    y: getSpanStart(bounds.y + bounds.height / 2, height, pageHeight),
-    width,
-    height,
-  };
+}
+
+/** Halves the markers across their longer extent until no part has more than `maxMarkerCount`. */
+export function splitMarkedPlan(markedPlan: MarkedPlan, maxMarkerCount: number): MarkedPlan[] {
+  const { placedDefects } = markedPlan;
+  if (placedDefects.length <= maxMarkerCount) return [markedPlan];
+
+  const { width, height } = getMarkerBounds(markedPlan);
+  const axis = width > height ? 'x' : 'y';
+  const sortedDefects = [...placedDefects].sort(
+    (left, right) => left.position[axis] - right.position[axis],
+  );
+  return splitIntoChunks(sortedDefects, Math.ceil(sortedDefects.length / 2)).flatMap((half) =>
+    splitMarkedPlan({ ...markedPlan, placedDefects: half }, maxMarkerCount),
+  );
 }

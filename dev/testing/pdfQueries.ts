@@ -9,12 +9,16 @@ export async function readPdfText(bytes: Uint8Array) {
     .replace(/\s+/g, ' ');
 }
 
-/** Returns the rectangle around all pixels of `color`, from 0 to 1 from the top left. */
-export function findColorBounds({ width, height, pixels }: RenderedPage, color: string) {
+/** Returns the rectangle around the pixels of `color` in `area`, from 0 to 1 from the top left. */
+export function findColorBounds(
+  { width, height, pixels }: RenderedPage,
+  color: string,
+  area = { x: 0, y: 0, width: 1, height: 1 },
+) {
   const [red, green, blue] = Buffer.from(color.slice(1), 'hex');
   let [left, top, right, bottom] = [width, height, 0, 0];
-  for (let y = 0; y < height; y++) {
-    for (let x = 0; x < width; x++) {
+  for (let y = Math.floor(area.y * height); y < (area.y + area.height) * height; y++) {
+    for (let x = Math.floor(area.x * width); x < (area.x + area.width) * width; x++) {
       const offset = 4 * (y * width + x);
       if (pixels[offset] !== red || pixels[offset + 1] !== green || pixels[offset + 2] !== blue)
         continue;

@@ -1,4 +1,4 @@
-import { degrees, PDFDocument, PDFName } from 'pdf-lib/cjs';
+import { degrees, PDFDocument, PDFName, PDFString } from 'pdf-lib/cjs';
 
 import type { PickedDocument } from '@/services/adapters/pickers';
 import { importPage } from '@/services/plans/planImport';
@@ -30,7 +30,7 @@ export async function buildSourcePdf({
 }: SourcePdfOptions = {}) {
   const document = await PDFDocument.create();
   const { context, catalog } = document;
-  const layer = context.register(context.obj({ Type: 'OCG' }));
+  const layer = context.register(context.obj({ Type: 'OCG', Name: PDFString.of('Hidden') }));
   catalog.set(PDFName.of('OCProperties'), context.obj({ OCGs: [layer], D: { OFF: [layer] } }));
   const hatch = context.register(
     context.stream('0 g 0 0 10 20 re f', {

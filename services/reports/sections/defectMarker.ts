@@ -1,11 +1,52 @@
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
+import type { ColorName } from '@/constants/theme';
 import { formatDefectNumber } from '@/domain/defects';
 import type { Point } from '@/domain/planGeometry';
-import type { Defect } from '@/types/records';
+import type { Defect, DefectStatus } from '@/types/records';
+import type { Size } from '@/utils/size';
 
 import type { PdfCanvas } from '../pdf/canvas';
 
 export const MARKER_RADIUS = 9;
+
+const HALO_WIDTH = 1;
+const RING_WIDTH = 0.9;
+// The following are in radii. A number that is longer than the circle widens it instead of shrinking.
+const FONT_SIZE = 0.96;
+const CHARACTER_WIDTH = 0.6;
+const CIRCLE_CHARACTER_COUNT = 3;
+
+function getExtraWidth(text: string, radius: number): number {
+  return Math.max(0, text.length - CIRCLE_CHARACTER_COUNT) * CHARACTER_WIDTH * radius;
+}
+
+/** Returns the size that holds the marker of any of `defects`, with its halo and ring. */
+export function getMarkerSize(defects: Defect[], radius: number): Size {
+  const height = 2 * (radius + HALO_WIDTH + RING_WIDTH);
+  const extraWidths = defects.map((defect) => getExtraWidth(formatDefectNumber(defect), radius));
+  return { width: height + Math.max(0, ...extraWidths), height };
+}
+
+/** Draws a marker without its number. */
+export function drawStatusDot(
+  canvas: PdfCanvas,
+  status: DefectStatus,
+  center: Point,
+  radius: number,
+  extraWidth = 0,
+): void {
+  function fillShape(shapeRadius: number, color: ColorName): void {
+    if (extraWidth === 0) return canvas.fillCircle(center, shapeRadius, color);
+    const [width, height] = [2 * shapeRadius + extraWidth, 2 * shapeRadius];
+    const rectangle = { x: center.x - width / 2, y: center.y - shapeRadius, width, height };
+    canvas.fillRectangle(rectangle, color, shapeRadius);
+  }
+
+  const { markerColor, hasRing } = DEFECT_STATUS_STYLES[status];
+  if (hasRing) fillShape(radius + HALO_WIDTH + RING_WIDTH, markerColor);
+  fillShape(radius + HALO_WIDTH, 'surface');
+  fillShape(radius, markerColor);
+}
 
 export function drawDefectMarker(
   canvas: PdfCanvas,
@@ -13,14 +54,14 @@ export function drawDefectMarker(
   center: Point,
   radius = MARKER_RADIUS,
 ): void {
-  const { markerColor, numberColor, hasRing } = DEFECT_STATUS_STYLES[defect.status];
-  if (hasRing) canvas.fillCircle(center, 1.28 * radius, markerColor);
-  canvas.fillCircle(center, 1.14 * radius, 'surface');
-  canvas.fillCircle(center, radius, markerColor);
-
   const text = formatDefectNumber(defect);
-  // More than two characters shrink to stay inside the circle.
-  const size = radius * Math.min(1, 2.8 / text.length);
-  const style = { weight: 'bold', size, lineHeight: 2 * radius, color: numberColor } as const;
+  drawStatusDot(canvas, defect.status, center, radius, getExtraWidth(text, radius));
+  const color = DEFECT_STATUS_STYLES[defect.status].numberColor;
+  const style = {
+    weight: 'bold',
+    size: FONT_SIZE * radius,
+    lineHeight: 2 * radius,
+    color,
+  } as const;
   canvas.drawText(text, style, { x: center.x, y: center.y - radius }, 0.5);
 }

@@ -1,82 +1,83 @@
 import type { DefectDetails } from '@/domain/defectDetails';
-import { formatDefectNumber, isOpen } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
+import { frameSheet } from '@/domain/planFraming';
 import { getPageSize } from '@/domain/plans';
-import { CLOSED_STATUSES, getDisplayedStatus } from '@/domain/reinspection';
+import { clampValue } from '@/domain/planViewport';
 import { listReportPlans, type MarkedPlan } from '@/domain/reportPlans';
-import { getUnitTitle, groupByUnit, listCompliantDefectsInScope } from '@/domain/reportScope';
+import { listCompliantDefectsInScope } from '@/domain/reportScope';
+import { narrowProgress, type ProgressReporter } from '@/services/plans/progress';
 import { joinParts } from '@/utils/text';
 
 import { CONTENT_WIDTH } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
-import { writePlanFigure } from './planFigure';
+import { listFloorNotes } from './floorNotes';
+import { writePlanExtracts } from './planExtracts';
+import { FIGURE_FOOTER_HEIGHT, writeMissingPlanNotice, writePlanFigure } from './planFigure';
+import { getMarkerArea, MAX_MARKERS_PER_FIGURE, SMALL_MARKER_RADIUS } from './planMarkers';
 
-const PLAN_AND_LEGEND_HEIGHT = 670;
-const MIN_PLAN_HEIGHT = 400;
-const OVERVIEW_MARKER_RADIUS = 5.5;
-const LEGEND_GAP = 8;
-const LEGEND_ROW_HEIGHT = 25;
+// Longer notes continue on the next page instead of shrinking the plan further.
+const MIN_PLAN_HEIGHT = 570;
+const MIN_FIGURE_HEIGHT = 450 + FIGURE_FOOTER_HEIGHT;
 
-type LegendRow = [label: string, numbers: string];
-
-/** Lists the numbers on the plan by unit, since markers that are close together can overlap. */
-function listLegendRows(
-  { tables, report, t }: ReportContext,
-  { placedDefects, offPageDefects }: MarkedPlan,
+/** Writes the whole sheet, then extracts with the numbers if the sheet cannot hold them all. */
+async function writeFloorPlan(
+  context: ReportContext,
+  markedPlan: MarkedPlan,
   defects: DefectDetails[],
-): LegendRow[] {
-  const placedIds = new Set(placedDefects.map(({ defect }) => defect.id));
-  const planDefects = defects.filter(({ defect }) => placedIds.has(defect.id));
-  const openDefects = planDefects.filter(({ defect }) => isOpen(defect));
-  const offPageDetails = defects.filter(({ defect }) => offPageDefects.includes(defect));
+  reportProgress: ProgressReporter,
+): Promise<void> {
+  const { layout, t } = context;
+  const { plan, placedDefects } = markedPlan;
+  const isCrowded = placedDefects.length > MAX_MARKERS_PER_FIGURE;
+  const numberedDefects = isCrowded ? [] : placedDefects.map(({ defect }) => defect);
+  const notes = layout.wrapParagraphs(listFloorNotes(context, markedPlan, defects));
 
-  function buildRow(label: string, rowDefects: DefectDetails[]): LegendRow {
-    const numbers = rowDefects
-      .map(({ defect }) => defect)
-      .sort((left, right) => left.number - right.number)
-      .map(formatDefectNumber)
-      .join(', ');
-    return [label, t('reportPlans.numbers', { numbers })];
-  }
-
-  const rows = [...groupByUnit(openDefects)].map(([unit, unitDefects]) =>
-    buildRow(getUnitTitle(tables, unit, report.language), unitDefects),
-  );
-  for (const status of CLOSED_STATUSES) {
-    const closedDefects = planDefects.filter(({ defect }) => getDisplayedStatus(defect) === status);
-    if (closedDefects.length > 0) {
-      rows.push(buildRow(t(`reportPlans.closedDefects.${status}`), closedDefects));
-    }
-  }
-  if (offPageDetails.length > 0) {
-    rows.push(buildRow(t('reportPlans.offPageDefects'), offPageDetails));
-  }
-  return rows;
+  const freeHeight = Math.floor(layout.getFreeHeight() - FIGURE_FOOTER_HEIGHT);
+  const framing = frameSheet(getPageSize(plan), {
+    width: CONTENT_WIDTH,
+    minHeight: Math.min(
+      getMarkerArea(numberedDefects, SMALL_MARKER_RADIUS) / CONTENT_WIDTH,
+      freeHeight,
+    ),
+    maxHeight: clampValue(freeHeight - notes.height, [MIN_PLAN_HEIGHT, freeHeight]),
+  });
+  await writePlanFigure(context, markedPlan, {
+    framing,
+    markerRadius: isCrowded ? null : SMALL_MARKER_RADIUS,
+    caption: joinParts([
+      t('reportPlans.planCaption', { revision: plan.revision }),
+      isCrowded && t('reportPlans.numbersInExtracts'),
+    ]),
+  });
+  layout.writeBlock(notes);
+  if (isCrowded) await writePlanExtracts(context, markedPlan, reportProgress);
 }
 
-/** Writes each floor's whole plan on a page of its own. */
+/** Writes each floor's plan on a new page. `listedDefects` are those of the report. */
 export async function writeFloorPlans(
   context: ReportContext,
-  openDefects: DefectDetails[],
+  listedDefects: DefectDetails[],
+  reportProgress: ProgressReporter = async () => undefined,
 ): Promise<void> {
   const { layout, tables, report, t } = context;
-  // Open defects come last, so that their markers are drawn on top.
-  const defects = [...listCompliantDefectsInScope(tables, report), ...openDefects];
-  for (const markedPlan of listReportPlans(tables, report, defects)) {
-    const { width, height } = getPageSize(markedPlan.plan);
+  // A handover report lists no closed defects, but its plans show them.
+  const closedDefects =
+    report.kind === 'handover' ? listCompliantDefectsInScope(tables, report) : [];
+  const markedPlans = listReportPlans(tables, report, [...listedDefects, ...closedDefects]);
+
+  for (const [index, markedPlan] of markedPlans.entries()) {
+    const { length } = markedPlans;
+    const reportFloorProgress = narrowProgress(
+      reportProgress,
+      index / length,
+      (index + 1) / length,
+    );
     const floorLabel = getFloorLabel(markedPlan.floor, report.language);
-    const legendRows = listLegendRows(context, markedPlan, defects);
-    const freeHeight = PLAN_AND_LEGEND_HEIGHT - legendRows.length * LEGEND_ROW_HEIGHT;
-    layout.addPage();
-    layout.writeHeading(joinParts([floorLabel, t('reportPlans.floorPlan')]));
-    await writePlanFigure(context, {
-      ...markedPlan,
-      region: { x: 0, y: 0, width, height },
-      scale: Math.min(CONTENT_WIDTH / width, Math.max(freeHeight, MIN_PLAN_HEIGHT) / height),
-      markerRadius: OVERVIEW_MARKER_RADIUS,
-      captionKey: 'reportPlans.planCaption',
-    });
-    layout.cursorY += LEGEND_GAP;
-    for (const [label, numbers] of legendRows) layout.writeRow(label, numbers);
+    // The first plan can share its page with totals that did not fit on the cover.
+    if (index > 0 || layout.getPageIndex() === 0) layout.addPage();
+    layout.writeHeading(joinParts([floorLabel, t('reportPlans.floorPlan')]), MIN_FIGURE_HEIGHT);
+    const isMissing = await writeMissingPlanNotice(context, markedPlan);
+    if (!isMissing) await writeFloorPlan(context, markedPlan, listedDefects, reportFloorProgress);
+    await reportFloorProgress(1);
   }
 }

@@ -1,56 +1,81 @@
 import { getFloorLabel } from '@/domain/labels';
-import type { Rectangle } from '@/domain/planGeometry';
+import { getFramePoint, type PlanFraming } from '@/domain/planFraming';
+import type { Point } from '@/domain/planGeometry';
+import { getPageSize } from '@/domain/plans';
 import type { MarkedPlan } from '@/domain/reportPlans';
 import { joinParts } from '@/utils/text';
 
-import { CONTENT_WIDTH, PAGE_MARGIN } from '../pdf/styles';
+import { PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
-import { drawDefectMarker } from './defectMarker';
+import { MAX_LEGEND_HEIGHT, writePlanLegend } from './planLegend';
+import { drawAnchors, drawPlanMarkers } from './planMarkers';
 
 const CAPTION_GAP = 4;
+const BOTTOM_GAP = 4;
+const BOTTOM_LEFT: Point = { x: 0, y: 1 };
 
-interface PlanFigure extends MarkedPlan {
-  /** The part of the plan to show, in its PDF points from the top left. */
-  region: Rectangle;
-  /** Points of the report per point of the plan. */
-  scale: number;
-  markerRadius?: number;
-  captionKey: 'reportPlans.planCaption' | 'reportPlans.extractCaption';
+/** The room below a frame, for a caption of two lines and the legend. */
+export const FIGURE_FOOTER_HEIGHT =
+  CAPTION_GAP + 2 * TEXT_STYLES.secondary.lineHeight + MAX_LEGEND_HEIGHT;
+
+interface PlanFigure {
+  framing: PlanFraming;
+  /** `null` draws small dots without numbers. */
+  markerRadius: number | null;
+  caption: string;
 }
 
-/** Draws a region of a plan as vectors, with its markers and a caption. */
-export async function writePlanFigure(
+/** Writes a notice and resolves to `true` if the report cannot show the plan. */
+export async function writeMissingPlanNotice(
   { layout, files, report, t }: ReportContext,
-  { floor, plan, placedDefects, region, scale, markerRadius, captionKey }: PlanFigure,
+  { floor, plan: { pdfKey, revision } }: MarkedPlan,
+): Promise<boolean> {
+  if (await files.embedPlan(pdfKey)) return false;
+  const key = files.oversizedKeys.has(pdfKey) ? 'reportPlans.oversized' : 'reportPlans.unavailable';
+  const notice = t(key, { floor: getFloorLabel(floor, report.language), revision });
+  layout.writeParagraphs([['warning', notice]]);
+  return true;
+}
+
+/** Draws a plan as vectors, with its markers, a caption and a legend. */
+export async function writePlanFigure(
+  context: ReportContext,
+  { floor, plan, placedDefects }: MarkedPlan,
+  { framing, markerRadius, caption }: PlanFigure,
 ): Promise<void> {
-  const { revision, pageWidth, pageHeight } = plan;
-  const floorLabel = getFloorLabel(floor, report.language);
+  const { layout, files, report, t } = context;
   const formRef = await files.embedPlan(plan.pdfKey);
-  if (!formRef) {
-    const notice = t('reportPlans.unavailable', { floor: floorLabel, revision });
-    layout.writeParagraphs([['warning', notice]]);
-    return;
-  }
+  if (!formRef) return;
 
-  const caption = layout.wrapParagraphs([
-    ['secondary', joinParts([floorLabel, t(captionKey, { revision })])],
-  ]);
-  const width = region.width * scale;
-  const height = region.height * scale;
-  layout.ensureSpace(height + CAPTION_GAP + caption.height);
-  const frame = { x: PAGE_MARGIN + (CONTENT_WIDTH - width) / 2, y: layout.cursorY, width, height };
-  const left = frame.x - region.x * scale;
-  const top = frame.y - region.y * scale;
+  layout.ensureSpace(framing.size.height + FIGURE_FOOTER_HEIGHT);
+  const { canvas } = layout;
+  const frame = { x: PAGE_MARGIN, y: layout.cursorY, ...framing.size };
+  const getPagePoint = (position: Point): Point => {
+    const { x, y } = getFramePoint(framing, getPageSize(plan), position);
+    return { x: frame.x + x, y: frame.y + y };
+  };
+  canvas.drawForm(formRef, getPagePoint(BOTTOM_LEFT), framing.scale, frame, framing.isRotated);
+  canvas.strokeRectangle(frame, 'outline');
 
-  layout.canvas.drawForm(formRef, { x: left, y: top + pageHeight * scale }, scale, frame);
-  layout.canvas.strokeRectangle(frame, 'outline');
-  for (const { defect, position } of placedDefects) {
-    const center = {
-      x: left + position.x * pageWidth * scale,
-      y: top + position.y * pageHeight * scale,
-    };
-    drawDefectMarker(layout.canvas, defect, center, markerRadius);
-  }
-  layout.cursorY += height + CAPTION_GAP;
-  layout.writeBlock(caption);
+  const markers = placedDefects.map(({ defect, position }) => ({
+    defect,
+    anchor: getPagePoint(position),
+  }));
+  let hasLeaders = false;
+  if (markerRadius === null) drawAnchors(canvas, markers);
+  else ({ hasLeaders } = drawPlanMarkers(canvas, markers, frame, markerRadius));
+
+  layout.cursorY += frame.height + CAPTION_GAP;
+  const captionParts = [
+    getFloorLabel(floor, report.language),
+    caption,
+    framing.isRotated && t('reportPlans.rotated'),
+    hasLeaders && t('reportPlans.leaders'),
+  ];
+  layout.writeParagraphs([['secondary', joinParts(captionParts)]]);
+  writePlanLegend(
+    context,
+    placedDefects.map(({ defect }) => defect),
+  );
+  layout.cursorY += BOTTOM_GAP;
 }

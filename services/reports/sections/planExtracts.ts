@@ -1,0 +1,44 @@
+import { frameMarkers } from '@/domain/planFraming';
+import { type MarkedPlan, splitMarkedPlan } from '@/domain/reportPlans';
+import type { ProgressReporter } from '@/services/plans/progress';
+import { joinParts } from '@/utils/text';
+
+import { CONTENT_WIDTH } from '../pdf/styles';
+import type { ReportContext } from '../reportContext';
+import { MARKER_RADIUS } from './defectMarker';
+import { writePlanFigure } from './planFigure';
+import { getMarkerArea, MAX_MARKERS_PER_FIGURE, SMALL_MARKER_RADIUS } from './planMarkers';
+
+const USUAL_HEIGHT = 305;
+const MAX_HEIGHT = 630;
+const MAX_LARGE_MARKER_COUNT = 30;
+// Leaves room for the drawing between the markers.
+const MARKER_AREA_FACTOR = 2.5;
+
+/** Writes one extract around the markers, or several if one cannot number them all. */
+export async function writePlanExtracts(
+  context: ReportContext,
+  markedPlan: MarkedPlan,
+  reportProgress?: ProgressReporter,
+): Promise<void> {
+  const { t } = context;
+  const parts = splitMarkedPlan(markedPlan, MAX_MARKERS_PER_FIGURE);
+  for (const [index, part] of parts.entries()) {
+    const defects = part.placedDefects.map(({ defect }) => defect);
+    const markerRadius =
+      defects.length > MAX_LARGE_MARKER_COUNT ? SMALL_MARKER_RADIUS : MARKER_RADIUS;
+    const markerHeight =
+      (MARKER_AREA_FACTOR * getMarkerArea(defects, markerRadius)) / CONTENT_WIDTH;
+    const framing = frameMarkers(part, {
+      width: CONTENT_WIDTH,
+      minHeight: Math.max(USUAL_HEIGHT, markerHeight),
+      maxHeight: MAX_HEIGHT,
+    });
+    const caption = joinParts([
+      t('reportPlans.extractCaption', { revision: part.plan.revision }),
+      parts.length > 1 && t('reportPlans.part', { partNumber: index + 1, partCount: parts.length }),
+    ]);
+    await writePlanFigure(context, part, { framing, markerRadius, caption });
+    await reportProgress?.((index + 1) / parts.length);
+  }
+}

@@ -16,7 +16,7 @@ function createReportWithDefect(rowVersion: number) {
   const factory = new ProjectFactory();
   const defect = factory.createRecord('defect', { rowVersion });
   const draft = createDraft(factory, { defectSnapshots: [{ id: defect.id, number: 1 }] });
-  return { ...draft, defect, tables: factory.getTables() };
+  return { ...draft, defect, tables: factory.tables };
 }
 
 it('waits for a queued signature', () => {

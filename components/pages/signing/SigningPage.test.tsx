@@ -27,13 +27,15 @@ async function layOutDocument() {
   await fireEventAsync(document, 'layout', { nativeEvent: { layout: VIEWPORT } });
 }
 
+/** Also runs the timers of the animations and of the calls from worklets. */
 function fireGesture(testId: string, events: object[]) {
-  return act(async () =>
+  return act(async () => {
     fireGestureHandler(getByGestureTestId(testId), [
       { ...events[0], state: State.BEGAN },
       ...events.map((event) => ({ ...event, state: State.ACTIVE })),
-    ]),
-  );
+    ]);
+    await jest.advanceTimersByTimeAsync(500);
+  });
 }
 
 async function drawStroke() {
@@ -52,7 +54,7 @@ async function openSignaturePad({ isOnline = false } = {}) {
   const serverRoutes = createReportRoutes(factory, report.id);
   const routes: MockRoutes = isOnline ? { ...serverRoutes } : {};
   const app = await renderScreen('Signing', params, { factory, routes });
-  await act(() => app.store.dispatch(previewReport(report)));
+  void app.store.dispatch(previewReport(report));
   await openFirstBox();
   return { ...app, params, routes, serverRoutes };
 }
@@ -117,6 +119,7 @@ describe('the pad', () => {
   it('does not confirm a pad that was cleared', async () => {
     await openSignaturePad();
     await drawStroke();
+    await screen.findByRole('button', { name: 'Confirmer', disabled: false });
 
     await pressButton('Effacer');
 
@@ -158,7 +161,8 @@ describe('after a kill', () => {
 
     const { store } = await killAndReopen(app);
     const { reportId: id, projectId } = app.params;
-    await act(() => store.dispatch(previewReport({ id, projectId })));
+    void store.dispatch(previewReport({ id, projectId }));
+    await screen.findByRole('button', { name: 'Aller aux signatures' });
     await openFirstBox();
 
     expect(await screen.findByText('Parquet rayé')).toBeOnTheScreen();
@@ -247,6 +251,7 @@ describe('the pages', () => {
     await renderColleagueReport(130);
     await layOutDocument();
     await pressButton('Aller aux signatures');
+    await screen.findByText(/Page 130 sur 130/);
 
     await fireGesture('documentDoubleTap', [{ x: 200, y: 300 }]);
 

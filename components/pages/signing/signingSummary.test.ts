@@ -14,7 +14,7 @@ it.each<[Partial<Report>, string]>([
   factory.createRecord('defect');
   factory.createRecord('defect', { status: 'compliant' });
   const { report } = createDraft(factory, fields);
-  const defects = listDefectDetails(factory.getTables());
+  const defects = listDefectDetails(factory.tables);
 
   expect(summarizeReport(report, defects, i18n.getFixedT('fr'))).toBe(expectedSummary);
 });

@@ -5,11 +5,8 @@ import { readPdfText } from '@/dev/testing/pdfQueries';
 import { createPlan } from '@/dev/testing/planFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { createDraft } from '@/dev/testing/reportFactory';
-import {
-  buildFactoryPdf,
-  buildReportText,
-  createFactorySource,
-} from '@/dev/testing/reportPdfFactory';
+import { buildFactoryPdf, buildReportText } from '@/dev/testing/reportPdfFactory';
+import { createFactorySource } from '@/dev/testing/reportSourceFactory';
 
 import { buildReportPdf } from './buildReportPdf';
 import { PAGE_SIZE } from './pdf/styles';

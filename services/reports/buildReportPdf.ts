@@ -2,7 +2,11 @@ import { PDFDocument } from 'pdf-lib/cjs';
 
 import { listPhotosPerDefect } from '@/domain/reportPhotos';
 import { getScopeLabel, listReportDefects } from '@/domain/reportScope';
-import { createProgressReporter, narrowProgress } from '@/services/plans/progress';
+import {
+  createProgressReporter,
+  narrowProgress,
+  type ProgressReporter,
+} from '@/services/plans/progress';
 import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
@@ -18,8 +22,13 @@ import { writeSignatureBoxes } from './sections/signatures';
 import { writeUnits } from './sections/units';
 import { loadFilesWithinBudget } from './sizeBudget';
 
-const LOADED_FRACTION = 0.35;
-const WRITTEN_FRACTION = 0.75;
+// The range of the overall progress that each step covers.
+const PROGRESS_RANGES = {
+  loading: [0, 0.3],
+  floorPlans: [0.3, 0.45],
+  defects: [0.45, 0.85],
+  saving: [0.85, 1],
+} as const;
 
 interface ReportPdf extends Pick<Report, 'signatureBoxes' | 'defectSnapshots'> {
   bytes: Uint8Array;
@@ -48,6 +57,10 @@ export async function buildReportPdf(
   onProgress?: (fraction: number) => void,
 ): Promise<ReportPdf> {
   const reportProgress = createProgressReporter({ onProgress });
+  function getStepReporter(step: keyof typeof PROGRESS_RANGES): ProgressReporter {
+    const [start, end] = PROGRESS_RANGES[step];
+    return narrowProgress(reportProgress, start, end);
+  }
   await reportProgress(0);
 
   const document = await PDFDocument.create();
@@ -58,33 +71,24 @@ export async function buildReportPdf(
   const defects = listReportDefects(tables, report);
 
   const photosPerDefect = listPhotosPerDefect(tables, report, defects, source.queuedChanges);
-  const reportLoading = narrowProgress(reportProgress, 0, LOADED_FRACTION);
   context.photoLimit = await loadFilesWithinBudget(
     context,
     defects,
     photosPerDefect,
-    reportLoading,
+    getStepReporter('loading'),
   );
   const omitsPhotos = photosPerDefect.some(({ length }) => length > context.photoLimit);
 
   await writeCover(context, defects, omitsPhotos);
-  await writeFloorPlans(context, defects);
+  await writeFloorPlans(context, defects, getStepReporter('floorPlans'));
   const writeDefects = report.kind === 'clearance' ? writeClearanceDefects : writeUnits;
-  await writeDefects(
-    context,
-    defects,
-    narrowProgress(reportProgress, LOADED_FRACTION, WRITTEN_FRACTION),
-  );
+  await writeDefects(context, defects, getStepReporter('defects'));
   writeHandoverItems(context);
   const signatureBoxes = writeSignatureBoxes(context);
   layout.drawFooters((numbers) => t('reportPdf.pageNumber', numbers));
   writeMetadata(document, context);
 
-  const bytes = await saveDocument(
-    document,
-    fonts,
-    narrowProgress(reportProgress, WRITTEN_FRACTION, 1),
-  );
+  const bytes = await saveDocument(document, fonts, getStepReporter('saving'));
   onProgress?.(1);
   return {
     bytes,

@@ -6,7 +6,8 @@ import { readPdfText } from '@/dev/testing/pdfQueries';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { getPixelColor, readPdf, type RenderedPage } from '@/dev/testing/readPdf';
 import { createDraft, SIGNATURE_STROKES } from '@/dev/testing/reportFactory';
-import { buildFactoryPdf, createFactorySource } from '@/dev/testing/reportPdfFactory';
+import { buildFactoryPdf } from '@/dev/testing/reportPdfFactory';
+import { createFactorySource } from '@/dev/testing/reportSourceFactory';
 import { buildSignatureSvg } from '@/domain/signatures';
 import type { Report, Signatory } from '@/types/records';
 

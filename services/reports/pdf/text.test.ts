@@ -2,11 +2,8 @@ import { COLORS } from '@/constants/theme';
 import { findColorBounds } from '@/dev/testing/pdfQueries';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { readFontFile } from '@/dev/testing/readFontFile';
-import {
-  buildReportText,
-  createFactorySource,
-  renderReportPage,
-} from '@/dev/testing/reportPdfFactory';
+import { buildReportText, renderReportPage } from '@/dev/testing/reportPdfFactory';
+import { createFactorySource } from '@/dev/testing/reportSourceFactory';
 import type { Defect } from '@/types/records';
 
 import { buildReportPdf } from '../buildReportPdf';
@@ -28,7 +25,7 @@ describe('characters', () => {
   });
 
   it('draws an emoji', async () => {
-    const page = await renderReportPage(createDefect({ title: '⬛'.repeat(30) }), 1);
+    const page = await renderReportPage(createDefect({ title: '➡'.repeat(30) }), 1);
 
     expect(findColorBounds(page, COLORS.text).width).toBeGreaterThan(0.6);
   });

@@ -5,6 +5,7 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { buildFactoryPdf, buildReportText, renderReportPage } from '@/dev/testing/reportPdfFactory';
 import { MARKUP_COLOR } from '@/domain/photoMarkup';
 import { createProgressReporter } from '@/services/plans/progress';
+import { yieldToEventLoop } from '@/utils/concurrency';
 
 import { findPhotoLimit } from '../photoLimit';
 
@@ -77,6 +78,16 @@ describe('the size budget', () => {
     await createPlan(factory, { pdfKey: factory.createFile('pdf', new Uint8Array(46_000_000)) });
 
     expect(await buildReportText(factory, { language: 'en' })).toMatch(/1er étage.*too large/);
+  });
+
+  it('loads six photos at a time', async () => {
+    const photo = new ProjectFactory().createRecord('photo');
+    const loadPhoto = jest.fn(() => new Promise<null>(() => undefined));
+
+    void findPhotoLimit({ loadPhoto }, Array(20).fill([photo]), 1000, createProgressReporter({}));
+    await yieldToEventLoop();
+
+    expect(loadPhoto).toHaveBeenCalledTimes(6);
   });
 
   it('stops loading photos that cannot fit', async () => {

@@ -37,7 +37,12 @@ export function SignatureList({ report }: { report: Report }): ReactElement {
   );
 }
 
-function SignatureRow({ signatory }: { signatory: Signatory }): ReactElement {
+interface SignatureRowProps {
+  signatory: Signatory;
+  onPress?(): void;
+}
+
+export function SignatureRow({ signatory, onPress }: SignatureRowProps): ReactElement {
   const { name, role, company, reservation, signatureStatus, signedAt } = signatory;
   const { t } = useTranslation();
   const party = joinParts([translateTerm(role, useLanguage()), company]);
@@ -51,7 +56,12 @@ function SignatureRow({ signatory }: { signatory: Signatory }): ReactElement {
 
   return (
     <>
-      <ListRow {...STATUS_STYLES[signatureStatus]} title={name} subtitle={`${party}\n${status}`} />
+      <ListRow
+        {...STATUS_STYLES[signatureStatus]}
+        title={name}
+        subtitle={`${party}\n${status}`}
+        onPress={onPress}
+      />
       {reservation ? (
         <View style={styles.reservation}>
           <Text variant="captionMedium" color="warningText">

@@ -1,25 +1,11 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
-import type { IconName } from '@/components/common/Icon';
-import { ListRow } from '@/components/common/ListRow';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
-import { Text } from '@/components/common/Text';
-import { useLanguage } from '@/components/common/useLanguage';
-import { COLORS, RADII, SPACING, type Tone } from '@/constants/theme';
-import { translateTerm } from '@/domain/catalogues/reportTerms';
+import { SignatureRow } from '@/components/pages/signedReport/SignatureList';
 import { countSignatories } from '@/domain/reportReadiness';
 import type { Signatory } from '@/types/records';
-import { formatDate, formatTime } from '@/utils/dates';
-import { joinParts } from '@/utils/text';
-
-const STATUS_STYLES: Record<Signatory['signatureStatus'], { icon: IconName; tone: Tone }> = {
-  pending: { icon: 'signature', tone: 'primary' },
-  signed: { icon: 'checkCircle', tone: 'success' },
-  absent: { icon: 'personDelete', tone: 'neutral' },
-  declined: { icon: 'closeCircle', tone: 'error' },
-};
 
 interface SignatoryListSheetProps extends SheetState {
   signatories: Signatory[];
@@ -35,15 +21,7 @@ export function SignatoryListSheet({
   ...sheet
 }: SignatoryListSheetProps): ReactElement {
   const { t } = useTranslation();
-  const language = useLanguage();
   const count = countSignatories(signatories, 'signed');
-
-  function describeSignatory({ role, company, signatureStatus, signedAt }: Signatory): string {
-    const status = signedAt
-      ? t('signedPdf.signedOn', { date: formatDate(signedAt), time: formatTime(signedAt) })
-      : t(`signing.statuses.${signatureStatus}`);
-    return [joinParts([translateTerm(role, language), company]), status].filter(Boolean).join('\n');
-  }
 
   function selectSignatory(signatory: Signatory): void {
     sheet.onClose();
@@ -58,35 +36,13 @@ export function SignatoryListSheet({
     >
       <View>
         {signatories.map((signatory) => (
-          <View key={signatory.id}>
-            <ListRow
-              {...STATUS_STYLES[signatory.signatureStatus]}
-              title={signatory.name}
-              subtitle={describeSignatory(signatory)}
-              onPress={canAnswer(signatory) ? () => selectSignatory(signatory) : undefined}
-            />
-            {signatory.reservation ? (
-              <View style={styles.reservation}>
-                <Text variant="captionMedium" color="warningText">
-                  {t('signing.reservation.label')}
-                </Text>
-                <Text>{signatory.reservation}</Text>
-              </View>
-            ) : null}
-          </View>
+          <SignatureRow
+            key={signatory.id}
+            signatory={signatory}
+            onPress={canAnswer(signatory) ? () => selectSignatory(signatory) : undefined}
+          />
         ))}
       </View>
     </Sheet>
   );
 }
-
-const styles = StyleSheet.create({
-  reservation: {
-    // The width of a row's icon and its gap.
-    marginLeft: 48,
-    paddingVertical: SPACING.sm,
-    paddingHorizontal: SPACING.md,
-    borderRadius: RADII.photo,
-    backgroundColor: COLORS.warningTint,
-  },
-});

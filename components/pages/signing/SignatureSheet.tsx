@@ -8,7 +8,6 @@ import { listPrintedDefects } from '@/domain/reportAnnex';
 import { hasSignature } from '@/domain/reportReadiness';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Report, Signatory } from '@/types/records';
-import { joinParts } from '@/utils/text';
 
 import { SignatureForm } from './SignatureForm';
 import { summarizeReport } from './signingSummary';
@@ -28,7 +27,7 @@ export function SignatureSheet({
 }: SignatureSheetProps): ReactElement {
   const { t } = useTranslation();
   const tables = useProjectTables(report.projectId);
-  const party = joinParts([translateTerm(signatory.role, useLanguage()), signatory.company]);
+  const role = translateTerm(signatory.role, useLanguage());
   const summary = useMemo(
     () => summarizeReport(report, listPrintedDefects(tables, report), t),
     [tables, report, t],
@@ -38,7 +37,7 @@ export function SignatureSheet({
     <Sheet
       {...sheet}
       title={signatory.name}
-      subtitle={[party, summary].filter(Boolean).join('\n')}
+      subtitle={[role, summary].filter(Boolean).join('\n')}
       isContentDraggable={false}
     >
       <SignatureForm

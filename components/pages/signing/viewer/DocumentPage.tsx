@@ -41,13 +41,18 @@ export function DocumentPage({
     <>
       <View style={[StyleSheet.absoluteFill, styles.bitmaps]}>
         <Layer region={baseRegion} sharedTransform={sharedTransform}>
-          <View style={[StyleSheet.absoluteFill, styles.sheet]}>
-            {status === 'loading' && (
-              <ActivityIndicator aria-label={t('common.loading')} color={COLORS.primary} />
-            )}
-            {status === 'failed' && <Text color="error">{t('signing.viewer.pageError')}</Text>}
+          <View style={styles.sheet}>
+            <PageRendering {...source} size={baseRegion} onFinish={setStatus} />
           </View>
-          <PageRendering {...source} size={baseRegion} onFinish={setStatus} />
+          {status !== 'ready' && (
+            <View style={[StyleSheet.absoluteFill, styles.placeholder]}>
+              {status === 'loading' ? (
+                <ActivityIndicator aria-label={t('common.loading')} color={COLORS.primary} />
+              ) : (
+                <Text color="error">{t('signing.viewer.pageError')}</Text>
+              )}
+            </View>
+          )}
         </Layer>
         {hasDetail && (
           <Layer region={detailRegion} sharedTransform={sharedTransform}>
@@ -67,10 +72,6 @@ export function DocumentPage({
 const styles = StyleSheet.create({
   // A page can unmount during a gesture, so it must not be the touch's target.
   bitmaps: { pointerEvents: 'none' },
-  sheet: {
-    alignItems: 'center',
-    justifyContent: 'center',
-    padding: SPACING.xl,
-    backgroundColor: COLORS.surface,
-  },
+  sheet: { flex: 1, backgroundColor: COLORS.surface },
+  placeholder: { alignItems: 'center', justifyContent: 'center', padding: SPACING.xl },
 });

@@ -43,7 +43,7 @@ class ObjectStore(Protocol):
         """
 
     def delete_objects(self, prefix: str) -> None:
-        """Delete every object and unfinished upload under `prefix`, which ends with a slash."""
+        """Delete every object whose name starts with `prefix`, which ends with a slash."""
 
     def abort_unfinished_uploads(self, started_before: datetime) -> None:
         """Delete the parts that a writer left when its process was killed."""
@@ -131,8 +131,6 @@ class S3ObjectStore:
 
     @convert_s3_errors()
     def delete_objects(self, prefix: str) -> None:
-        for upload in self._list_uploads(prefix):
-            self._abort_upload(upload["Key"], upload["UploadId"])
         paginator = self._client.get_paginator("list_objects_v2")
         for page in paginator.paginate(Bucket=self._bucket, Prefix=prefix):
             # One request each: a bulk delete requires a checksum header that not all stores accept.
@@ -141,7 +139,8 @@ class S3ObjectStore:
 
     @convert_s3_errors()
     def abort_unfinished_uploads(self, started_before: datetime) -> None:
-        for upload in self._list_uploads(prefix=""):
+        pages = self._client.get_paginator("list_multipart_uploads").paginate(Bucket=self._bucket)
+        for upload in [upload for page in pages for upload in page.get("Uploads", [])]:
             started_at = upload.get("Initiated") or self._find_first_part_time(upload)
             if started_at is not None and started_at < started_before:
                 self._abort_upload(upload["Key"], upload["UploadId"])
@@ -152,11 +151,6 @@ class S3ObjectStore:
             Bucket=self._bucket, Key=upload["Key"], UploadId=upload["UploadId"], MaxParts=1
         ).get("Parts")
         return parts[0]["LastModified"] if parts else None
-
-    def _list_uploads(self, prefix: str) -> list[dict[str, Any]]:
-        paginator = self._client.get_paginator("list_multipart_uploads")
-        pages = paginator.paginate(Bucket=self._bucket, Prefix=prefix)
-        return [upload for page in pages for upload in page.get("Uploads", [])]
 
     @convert_s3_errors()
     def _abort_upload(self, name: str, upload_id: str) -> None:

@@ -1,10 +1,12 @@
 import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
-import { ChipGroup, SuggestionChip } from '@/components/common/Chip';
 import { DateField } from '@/components/common/DateField';
+import { LinkButton } from '@/components/common/LinkButton';
 import { Sheet } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
+import { SPACING } from '@/constants/theme';
 import { DEADLINE_TERMS, translateTerm } from '@/domain/catalogues/reportTerms';
 import { removeEntry, suggestDeadlineDate, upsertEntry } from '@/domain/reportEntries';
 import { formatDate } from '@/utils/dates';
@@ -31,12 +33,13 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
   function renderSuggestion(label: string): ReactElement {
     const date = suggestDeadlineDate(report, label);
     return (
-      <ChipGroup>
-        <SuggestionChip
+      <View style={styles.suggestion}>
+        <LinkButton
+          icon="check"
           label={t('reports.entries.suggestedDate', { date: formatDate(date) })}
-          onSelect={() => setDate(label, date)}
+          onPress={() => setDate(label, date)}
         />
-      </ChipGroup>
+      </View>
     );
   }
 
@@ -77,3 +80,8 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
     </Sheet>
   );
 }
+
+const styles = StyleSheet.create({
+  // The link's touch target extends into the gaps around it.
+  suggestion: { alignSelf: 'flex-start', marginVertical: -SPACING.md, paddingLeft: SPACING.md },
+});

@@ -11,6 +11,9 @@ import { updateReport } from '@/services/redux/thunks/reportEditing';
 import { useAutosave } from './useAutosave';
 import type { EditorProps } from './useReportEditor';
 
+// Longer remarks scroll inside the field, which keeps the button above the keyboard.
+const REMARKS_LINE_COUNT = 7;
+
 interface TextSheetProps extends EditorProps {
   field: 'inspectionLocation' | 'remarks';
 }
@@ -45,6 +48,7 @@ function TextSheetContent({ editor, field }: TextSheetProps): ReactElement {
       <TextField
         label={t(`reports.fields.${field}`)}
         multiline={isMultiline}
+        numberOfLines={isMultiline ? REMARKS_LINE_COUNT : undefined}
         maxLength={FIELD_LIMITS.ReportFields[field]}
         value={value}
         onChangeText={setValue}

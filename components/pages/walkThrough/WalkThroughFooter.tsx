@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useWindowDimensions } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
@@ -8,6 +9,9 @@ import { isOpen } from '@/domain/defects';
 import { findUnitReport } from '@/domain/reportList';
 import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
 import type { Defect, Unit } from '@/types/records';
+
+// The width, at the default text size, that holds two labels and an icon in German.
+const MIN_LABELLED_WIDTH = 360;
 
 interface WalkThroughFooterProps {
   unit: Unit;
@@ -22,6 +26,8 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
   const userId = useAppSelector(({ session }) => session.user?.id);
   const openReport = useOpenReport();
   const createDraft = useCreateReport(projectId);
+  const { width, fontScale } = useWindowDimensions();
+  const isNarrow = width / fontScale < MIN_LABELLED_WIDTH;
   // Three labels do not fit a small phone, so the less likely step shows only its icon.
   const hasReportedFix = defects.some(({ status }) => status === 'fix_reported');
 
@@ -37,7 +43,7 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
         variant="secondary"
         icon="signature"
         label={t('reports.shortTitle')}
-        isLabelHidden={hasReportedFix}
+        isLabelHidden={isNarrow || hasReportedFix}
         onPress={openUnitReport}
       />
       {defects.some(isOpen) && (
@@ -45,7 +51,7 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
           variant="secondary"
           icon="clipboardCheck"
           label={t('reinspection.start')}
-          isLabelHidden={!hasReportedFix}
+          isLabelHidden={isNarrow || !hasReportedFix}
           onPress={() => navigation.navigate('Reinspection', { projectId, unitId })}
         />
       )}

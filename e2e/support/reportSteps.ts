@@ -47,6 +47,7 @@ export async function fillReport(app: InspectorApp, { language, signatoryName }:
 async function drawSignature({ page }: InspectorApp) {
   const pad = page.getByRole('img', { name: 'Zone de signature' });
   // Waits until the sheet has stopped moving.
+  await expect(page.getByRole('button', { name: 'Refuse de signer' })).toBeInViewport({ ratio: 1 });
   await pad.hover();
   const { x, y, width, height } = await pad.evaluate((element) => element.getBoundingClientRect());
 
@@ -77,17 +78,17 @@ export async function signReport(app: InspectorApp) {
   await app.waitUntilSheetsClose();
 }
 
-/** From the Signing screen. Ends in the viewer of the signed PDF. */
+/** From the Signing screen. Ends on the signed report. */
 export async function finaliseReport(app: InspectorApp) {
   await app.getButton('Finaliser').click();
+  await expect(app.getButton('Annuler')).toBeInViewport({ ratio: 1 });
+  await app.getButton('Finaliser et verrouiller').click();
   await expect(app.getButton('Partager')).toBeVisible({ timeout: PDF_TIMEOUT_MS });
 }
 
-/** From the viewer, shares the PDF, which the preview downloads. Ends in the read-only editor. */
+/** From the signed report, shares the PDF, which the preview downloads. */
 export async function downloadReport(app: InspectorApp): Promise<Uint8Array> {
   const download = app.page.waitForEvent('download');
   await app.getButton('Partager').click();
-  const bytes = await readFile(await (await download).path());
-  await app.getButton('Fermer').click();
-  return new Uint8Array(bytes);
+  return new Uint8Array(await readFile(await (await download).path()));
 }

@@ -10,6 +10,7 @@ import { ButtonRow } from '@/components/pages/reports/ButtonRow';
 import { SyncSheet } from '@/components/pages/sync/SyncSheet';
 import { SPACING } from '@/constants/theme';
 import { isSigningComplete } from '@/domain/signingStatus';
+import { useSyncState } from '@/services/redux/hooks';
 import type { Report, Signatory } from '@/types/records';
 
 import { FinalisationProgress } from './FinalisationProgress';
@@ -35,6 +36,7 @@ export function SigningFooter({
 }: SigningFooterProps): ReactElement {
   const { t } = useTranslation();
   const { start, step, isInterrupted, errorKey } = useFinalisation(report);
+  const { failedCount } = useSyncState(report.projectId);
   const [confirmationSheet, openConfirmationSheet] = useSheet();
   const [syncSheet, openSyncSheet] = useSheet();
   const isComplete = isSigningComplete(signatories);
@@ -46,7 +48,9 @@ export function SigningFooter({
       const title = t('signing.finalise.failed');
       return (
         <Banner tone="error" icon="error" title={title} message={t(errorKey)}>
-          <LinkButton color="error" label={t('sync.details')} onPress={openSyncSheet} />
+          {failedCount > 0 && (
+            <LinkButton color="error" label={t('sync.details')} onPress={openSyncSheet} />
+          )}
           <LinkButton color="error" label={t('reports.versions.new')} onPress={onStartVersion} />
         </Banner>
       );

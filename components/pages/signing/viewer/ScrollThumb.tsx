@@ -54,7 +54,7 @@ export function ScrollThumb({
   );
   const animatedStyle = useAnimatedStyle(() => {
     const [minOffset] = getScrollRanges(layout, sharedTransform.scale.get()).y;
-    const fraction = minOffset < 0 ? sharedTransform.y.get() / minOffset : 0;
+    const fraction = minOffset < 0 ? Math.min(1, sharedTransform.y.get() / minOffset) : 0;
     return { transform: [{ translateY: fraction * trackLength }] };
   });
 

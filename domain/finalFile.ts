@@ -6,6 +6,7 @@ import { listDefectDetails } from './defectDetails';
 import { isOpen } from './defects';
 import { findRecord } from './projectTables';
 import { getScopeLabel } from './reportScope';
+import { indexNewerVersions } from './reportVersions';
 
 export type ExportJob = Schemas['ExportJobResponse'];
 export type ExportOptions = Pick<ExportJob, 'scopeUnitId' | 'language'>;
@@ -63,6 +64,7 @@ export function summariseFinalFile(
   const plans = Object.values(tables.plan).filter(
     (plan) => scopeUnitId === null || floorIds.has(plan.floorId),
   );
+  const newerVersions = indexNewerVersions(tables);
   const localKeys = new Set(localUploads.map(({ key }) => key));
 
   return {
@@ -70,7 +72,8 @@ export function summariseFinalFile(
     planCount: plans.length,
     photoCount: photos.length,
     defectCount: defects.length,
-    draftCount: reports.filter(({ status }) => status === 'draft').length,
+    draftCount: reports.filter(({ id, status }) => status === 'draft' && !newerVersions.has(id))
+      .length,
     openDefectCount: defects.filter(isOpen).length,
     awaitedPhotoCount: photos.filter(
       ({ uploaded, storageKey }) => !uploaded && !localKeys.has(storageKey),

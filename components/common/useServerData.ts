@@ -6,7 +6,7 @@ import { useAppSelector } from '@/services/redux/hooks';
 
 import { getErrorMessageKey } from './errorMessages';
 
-export const POLL_INTERVAL_MS = 1500;
+const POLL_INTERVAL_MS = 1500;
 const RETRY_INTERVAL_MS = 10_000;
 
 export interface ServerData<Data> {

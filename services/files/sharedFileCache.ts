@@ -9,7 +9,7 @@ export const DELETION_DELAY_MS = 10 * 60_000;
 // expo-file-system does not encode the last four, on which Android's `URI.create` throws.
 const UNSAFE_CHARACTER_PATTERN = /[/\\[\]^|]/g;
 
-export type SharedFileKind = 'signed_pdf' | 'provisional_pdf' | 'final_file' | 'register';
+type SharedFileKind = 'signed_pdf' | 'provisional_pdf' | 'final_file' | 'register';
 
 interface SharedFile {
   kind: SharedFileKind;

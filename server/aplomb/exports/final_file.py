@@ -42,11 +42,11 @@ class FinalFile:
         register_path = f"{get_text('register_title')}.xlsx"
         yield create_generated_file(register_path, register)
 
-        contents = iterate_contents(object_store, project_id, list(self._stored_files.values()))
+        contents = iterate_contents(object_store, project_id, self._stored_files.values())
         for processed_count, (path, file) in enumerate(self._stored_files.items(), start=1):
             report_progress(processed_count, self.file_count)
             if content := next(contents):
-                yield ArchiveFile(path, content, file.sha256)
+                yield ArchiveFile(path, content, file.byte_count, file.sha256)
             else:
                 logger.error("File %s of project %s is lost or corrupt", file.key, project_id)
                 self.missing_files[path] = MissingReason.LOST

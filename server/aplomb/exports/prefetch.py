@@ -1,7 +1,10 @@
 from collections import deque
-from collections.abc import Iterator, Sequence
+from collections.abc import Iterable, Iterator
 from concurrent.futures import Future, ThreadPoolExecutor
+from contextlib import ExitStack
 from hashlib import sha256
+from tempfile import SpooledTemporaryFile
+from typing import IO
 from uuid import UUID
 
 from aplomb.adapters.object_store import ObjectStore
@@ -9,30 +12,38 @@ from aplomb.exports.rows import FileRow
 from aplomb.files.models import get_object_name
 
 THREAD_COUNT = 4
-MAX_PENDING_FILE_COUNT = 16
-# A larger file is fetched alone.
-MAX_PENDING_BYTES = 16 * 1024 * 1024
+MAX_PENDING_FILE_COUNT = 12
+# Any photo fits. A larger file, such as a report of 50 MB, waits on disk.
+MAX_MEMORY_BYTES_PER_FILE = 2 * 1024 * 1024
 
 
 def iterate_contents(
-    object_store: ObjectStore, project_id: UUID, files: Sequence[FileRow]
-) -> Iterator[bytes | None]:
-    """Yield the content of each of `files` in order, or None if it is lost or corrupt."""
-    pending: deque[tuple[FileRow, Future[bytes | None]]] = deque()
+    object_store: ObjectStore, project_id: UUID, files: Iterable[FileRow]
+) -> Iterator[IO[bytes] | None]:
+    """Yield the result of `fetch_content` for each of `files`, in order."""
+    pending: deque[Future[IO[bytes] | None]] = deque()
     with ThreadPoolExecutor(THREAD_COUNT) as executor:
         for file in files:
-            while pending and not has_capacity([row for row, _ in pending], file):
-                yield pending.popleft()[1].result()
-            pending.append((file, executor.submit(fetch_content, object_store, project_id, file)))
+            pending.append(executor.submit(fetch_content, object_store, project_id, file))
+            if len(pending) == MAX_PENDING_FILE_COUNT:
+                yield pending.popleft().result()
         while pending:
-            yield pending.popleft()[1].result()
+            yield pending.popleft().result()
 
 
-def has_capacity(pending_files: list[FileRow], next_file: FileRow) -> bool:
-    byte_count = sum(file.byte_count for file in pending_files) + next_file.byte_count
-    return len(pending_files) < MAX_PENDING_FILE_COUNT and byte_count <= MAX_PENDING_BYTES
-
-
-def fetch_content(object_store: ObjectStore, project_id: UUID, file: FileRow) -> bytes | None:
-    content = object_store.get_object(get_object_name(project_id, file.sha256))
-    return content if content and sha256(content).hexdigest() == file.sha256 else None
+def fetch_content(object_store: ObjectStore, project_id: UUID, file: FileRow) -> IO[bytes] | None:
+    """Return a temporary copy for the caller to close, or None if the object is lost or corrupt."""
+    chunks = object_store.stream_object(get_object_name(project_id, file.sha256))
+    if chunks is None:
+        return None
+    with ExitStack() as exit_stack:
+        content = exit_stack.enter_context(SpooledTemporaryFile(MAX_MEMORY_BYTES_PER_FILE))
+        digest = sha256()
+        for chunk in chunks:
+            content.write(chunk)
+            digest.update(chunk)
+        if digest.hexdigest() != file.sha256:
+            return None
+        content.seek(0)
+        exit_stack.pop_all()
+        return content

@@ -26,15 +26,15 @@ def export(project):
 def on_first_fetch(adapters, monkeypatch):
     """Calls a function in the middle of the next attempt."""
     store = adapters.object_store
-    get_object = store.get_object
+    stream_object = store.stream_object
 
     def register_callback(callback):
-        def get_object_after_callback(name):
-            monkeypatch.setattr(store, "get_object", get_object)
+        def stream_object_after_callback(name):
+            monkeypatch.setattr(store, "stream_object", stream_object)
             callback()
-            return get_object(name)
+            return stream_object(name)
 
-        monkeypatch.setattr(store, "get_object", get_object_after_callback)
+        monkeypatch.setattr(store, "stream_object", stream_object_after_callback)
 
     return register_callback
 
@@ -143,14 +143,14 @@ def test_store_outage_is_retried_and_not_taken_for_a_loss(export, on_first_fetch
 
 
 def test_job_fails_after_its_last_attempt(export, adapters, time_machine):
-    adapters.object_store.get_object = Mock(side_effect=ObjectStoreUnavailableError)
+    adapters.object_store.stream_object = Mock(side_effect=ObjectStoreUnavailableError)
 
     for _ in range(MAX_ATTEMPT_COUNT + 2):
         export.run_job()
         time_machine.move_to(LEASE_DURATION)
 
     assert export.get_job()["status"] == "failed"
-    assert adapters.object_store.get_object.call_count == MAX_ATTEMPT_COUNT
+    assert adapters.object_store.stream_object.call_count == MAX_ATTEMPT_COUNT
 
 
 def test_job_that_no_worker_takes_fails(export, session, time_machine):

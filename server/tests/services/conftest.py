@@ -8,6 +8,8 @@ import httpx2
 import pytest
 from pydantic import SecretStr
 
+from aplomb.adapters.object_store import S3ObjectStore
+from aplomb.settings import ProductionSettings
 from tests.contractor_page.link import create_link
 from tests.inspector import create_account
 from tests.services.backing_services import Mailpit, Redis
@@ -108,6 +110,13 @@ def other_process_client(api_processes):
 @pytest.fixture
 def inspector(client, engine, production_settings):
     return create_account(client, engine, SecretStr(production_settings["JWT_SECRET"]))
+
+
+@pytest.fixture
+def object_store(monkeypatch, production_settings):
+    for name, value in production_settings.items():
+        monkeypatch.setenv(name, value)
+    return S3ObjectStore(ProductionSettings())
 
 
 @pytest.fixture

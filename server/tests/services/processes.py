@@ -33,6 +33,9 @@ def is_listening(port):
 
 
 class ServiceProcess:
+    # `kill` needs it, in order to reach the child processes.
+    has_own_process_group = False
+
     def __init__(self, command, working_directory, environment=None):
         self.command = command
         self.working_directory = working_directory
@@ -57,7 +60,10 @@ class ServiceProcess:
         if shutil.which(self.command[0]) is None:
             pytest.exit(f"{self.command[0]} is not on PATH. See docs/testing.md.", returncode=1)
         self._process = subprocess.Popen(
-            self.command, cwd=self.working_directory, env=self.environment
+            self.command,
+            cwd=self.working_directory,
+            env=self.environment,
+            start_new_session=self.has_own_process_group,
         )
 
     def wait_until_ready(self):
@@ -73,6 +79,10 @@ class ServiceProcess:
         except subprocess.TimeoutExpired:
             self._process.kill()
             self._process.wait()
+
+    def kill(self):
+        os.killpg(self._process.pid, signal.SIGKILL)
+        self._process.wait()
 
     def restart(self):
         self.stop()

@@ -45,3 +45,11 @@ class Worker(ServiceProcess):
         task_ids = [self.send_task(task_name) for _ in range(run_count)]
         for task_id in task_ids:
             self.wait_for_log_text(f"[{task_id}] succeeded")
+
+
+class ExportWorker(Worker):
+    has_own_process_group = True
+
+    def __init__(self, settings, log_directory):
+        super().__init__(settings, log_directory)
+        self.command += ["--queues=exports", "--hostname=exports@%h", "--prefetch-multiplier=1"]

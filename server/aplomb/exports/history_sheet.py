@@ -4,7 +4,7 @@ from uuid import UUID
 
 from pydantic.alias_generators import to_snake
 
-from aplomb.defects.schemas import FieldChange
+from aplomb.defects.schemas import ClosureReason, DefectStatus, FieldChange
 from aplomb.exports.history import HistoryEntry
 from aplomb.exports.labels import Labels
 from aplomb.exports.sheets import CellValue
@@ -26,6 +26,12 @@ TEXT_FIELDS = ("title", "description")
 ENUM_FIELDS = ("status", "priority", "severity", "closureReason")
 # The other fields are ids without a name, or are shown as the entry's note.
 VALUE_FIELDS = (*TEXT_FIELDS, *ENUM_FIELDS, "roomId", "contractorId", "dueDate", "createdAt")
+# A closure changes both fields, and one of them says it all.
+REDUNDANT_FIELDS_BY_KIND: dict[str, str] = {
+    DefectStatus.COMPLIANT: "closureReason",
+    ClosureReason.ACCEPTED_AS_IS: "status",
+    ClosureReason.DUPLICATE: "status",
+}
 
 # A field's name, its old value and its new value.
 ChangeCells = tuple[CellValue, CellValue, CellValue]
@@ -40,15 +46,17 @@ def iterate_history_rows(
         for entry in histories[defect.id]:
             event_name = labels.get_text(f"event_{entry.kind}")
             event_cells = (defect.number, title, entry.occurred_at, entry.event.actor_name)
-            changes = list(iterate_change_cells(snapshot, labels, entry.event.changes))
+            changes = list(iterate_change_cells(snapshot, labels, entry))
             for index, change_cells in enumerate(changes or [(None, None, None)]):
                 yield [*event_cells, event_name, *change_cells, entry.note if index == 0 else None]
 
 
 def iterate_change_cells(
-    snapshot: ExportSnapshot, labels: Labels, changes: list[FieldChange]
+    snapshot: ExportSnapshot, labels: Labels, entry: HistoryEntry
 ) -> Iterator[ChangeCells]:
     get_text = labels.get_text
+    redundant_field = REDUNDANT_FIELDS_BY_KIND.get(entry.kind)
+    changes = [change for change in entry.event.changes if change.field != redundant_field]
     for change in changes:
         if change.field in VALUE_FIELDS:
             yield (

@@ -4,12 +4,13 @@ import unicodedata
 from collections.abc import Hashable
 from itertools import count
 
-from pathvalidate import sanitize_filename
+from pathvalidate import FileNameSanitizer
 
 # Lengths are in UTF-8 bytes. They leave room for the extraction directory in Windows' 260.
 MAX_PART_BYTES = 40
 FALLBACK_NAME = "_"
 PART_SEPARATOR = " - "
+SANITIZER = FileNameSanitizer(platform="universal")
 
 
 def clean_part(text: str) -> str:
@@ -25,7 +26,7 @@ def clean_part(text: str) -> str:
 def build_name(*parts: str) -> str:
     """Join the non-empty `parts`, each shortened, into one path segment without an extension."""
     name = PART_SEPARATOR.join(filter(None, map(clean_part, parts)))
-    return sanitize_filename(name, replacement_text="-", platform="universal") or FALLBACK_NAME
+    return str(SANITIZER.sanitize(name, replacement_text="-")) or FALLBACK_NAME
 
 
 class PathAllocator:

@@ -154,7 +154,8 @@ def test_closure_without_a_fix_is_not_called_compliant(project):
     workbook = export_workbook(project)
 
     assert list_rows(workbook["Defects"])[0]["Status"] == "Duplicate"
-    assert list_rows(workbook["History"])[-1]["Event"] == "Closed as a duplicate"
+    [_, row] = list_rows(workbook["History"])
+    assert (row["Event"], row["After"]) == ("Closed as a duplicate", "Duplicate")
 
 
 def test_deleted_defect_is_only_in_the_history(project):

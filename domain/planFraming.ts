@@ -1,7 +1,7 @@
 import type { Plan } from '@/types/records';
 import type { Size } from '@/utils/size';
 
-import type { Point } from './planGeometry';
+import { getCenter, type Point } from './planGeometry';
 import { getPageSize } from './plans';
 import { clampValue } from './planViewport';
 import { getMarkerBounds, type MarkedPlan } from './reportPlans';
@@ -92,9 +92,10 @@ export function frameMarkers(
   const scale = getSheetScale(region, width, height);
   const visibleWidth = (width - 2 * SHEET_MARGIN) / scale;
   const visibleHeight = (height - 2 * SHEET_MARGIN) / scale;
+  const center = getCenter(bounds);
   const focus = {
-    x: shiftOntoSheet(bounds.x + bounds.width / 2, visibleWidth, sheet.width),
-    y: shiftOntoSheet(bounds.y + bounds.height / 2, visibleHeight, sheet.height),
+    x: shiftOntoSheet(center.x, visibleWidth, sheet.width),
+    y: shiftOntoSheet(center.y, visibleHeight, sheet.height),
   };
   return { size: { width, height }, focus, scale, isRotated: false };
 }

@@ -30,6 +30,10 @@ export function getBounds(points: Point[]): Rectangle {
   return { x, y, width: Math.max(...xValues) - x, height: Math.max(...yValues) - y };
 }
 
+export function getCenter({ x, y, width, height }: Rectangle): Point {
+  return { x: x + width / 2, y: y + height / 2 };
+}
+
 /** `[a, b, c, d, e, f]`, as in PDF: maps `x`, `y` to `ax + cy + e`, `bx + dy + f`. */
 export type AffineTransform = Plan['alignmentTransform'];
 

@@ -9,12 +9,20 @@ import { DEMO_LANGUAGE, DEMO_PROJECT, INSPECTION_TIME } from './building';
 import type { ProjectBuilder } from './projectBuilder';
 
 type ReportFields = Partial<WritableFields['report']>;
-type SignatoryFields = Pick<WritableFields['signatory'], 'role' | 'company'>;
+type SignatoryFields = Pick<WritableFields['signatory'], 'role' | 'company' | 'email'>;
 
 const SIGNATORY_NAME = 'Prénom Nom';
-const SITE_MANAGEMENT = { role: 'role:site_management', company: DEMO_PROJECT.siteManagementName };
-const CLIENT = { role: 'role:client', company: DEMO_PROJECT.clientName };
-const BUYER = { role: 'role:buyer' };
+const SITE_MANAGEMENT = {
+  role: 'role:site_management',
+  company: DEMO_PROJECT.siteManagementName,
+  email: 'chantier@atelier-belvedere.example',
+};
+const CLIENT = {
+  role: 'role:client',
+  company: DEMO_PROJECT.clientName,
+  email: 'comite@cooperative-tilleuls.example',
+};
+const BUYER = { role: 'role:buyer', email: 'acquereur@courriel.example' };
 
 const HANDOVER_FIELDS: ReportFields = {
   conclusion: 'accepted_with_defects',

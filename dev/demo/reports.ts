@@ -1,5 +1,5 @@
 import { addDraft } from './addDraft';
-import { INSPECTION_TIME } from './building';
+import { DEMO_PROJECT, INSPECTION_TIME } from './building';
 import type { ProjectWriter } from './projectWriter';
 import { type ReportDevice, signDraft } from './signDraft';
 
@@ -22,6 +22,8 @@ export async function addSignedHandover(
     scopeUnitId: getUnitId(writer, SIGNED_APARTMENT),
     createdAt: INSPECTION_TIME.toISOString(),
   });
+  // The cover must not print the mark of an incomplete demo, which the server keeps until the end.
+  writer.getRecord('project', writer.projectId).clientName = DEMO_PROJECT.clientName;
   await signDraft(writer, reportId, device);
   await writer.flush();
   await writer.api.finaliseReport(reportId);

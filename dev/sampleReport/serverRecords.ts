@@ -5,7 +5,7 @@ import { subDays } from 'date-fns/subDays';
 import { buildCreation } from '@/domain/changes';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { buildReinspectionChanges } from '@/domain/reinspection';
-import type { FixReport, ProjectTables } from '@/types/records';
+import type { ProjectTables } from '@/types/records';
 import { createId } from '@/utils/ids';
 
 import type { DemoDefect } from '../demo/defects';
@@ -14,7 +14,6 @@ import { drawDefectPicture } from '../demo/pictures/defectPicture';
 import type { ProjectBuilder } from '../demo/projectBuilder';
 
 const FIX_TIME = subDays(new Date(), 5).toISOString();
-const REINSPECTION_TIME = new Date().toISOString();
 
 /** Gives each record a `rowVersion`, so that no defect number prints as provisional. */
 export function confirmRecords(tables: ProjectTables): void {
@@ -22,13 +21,6 @@ export function confirmRecords(tables: ProjectTables): void {
     Object.values<{ rowVersion: number }>(table),
   );
   records.forEach((record, index) => (record.rowVersion = index + 1));
-}
-
-function buildRecordFields({
-  defect,
-}: DefectDetails): Pick<FixReport, 'id' | 'projectId' | 'defectId' | 'rowVersion' | 'deletedAt'> {
-  const { projectId, id: defectId } = defect;
-  return { id: createId(), projectId, defectId, rowVersion: 1, deletedAt: null };
 }
 
 function addFixReport(
@@ -44,7 +36,11 @@ function addFixReport(
     buildCreation('photo', defect.projectId, { ...photo, defectId: defect.id, role: 'fix' }),
   );
   const fixReport = {
-    ...buildRecordFields(details),
+    id: createId(),
+    projectId: defect.projectId,
+    defectId: defect.id,
+    rowVersion: 1,
+    deletedAt: null,
     contractorId: contractor.id,
     photoId,
     note: kind.fixNote,
@@ -68,17 +64,6 @@ export function addClearingHistory(
   const result = REINSPECTION_RESULTS[demoDefect.status];
   if (!result) return;
 
-  const recordFields = buildRecordFields(details);
-  builder.tables.defect_event[recordFields.id] = {
-    ...recordFields,
-    kind: 'updated',
-    userId: null,
-    contractorId: null,
-    actorName: '',
-    changes: [{ field: 'status', oldValue: details.defect.status, newValue: result.status }],
-    note: result.note,
-    occurredAt: REINSPECTION_TIME,
-  };
   for (const change of buildReinspectionChanges(details, { ...result, photos: [] })) {
     builder.addChange(change);
   }

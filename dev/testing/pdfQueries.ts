@@ -22,9 +22,9 @@ export function findColorBounds(
       const offset = 4 * (y * width + x);
       if (pixels[offset] !== red || pixels[offset + 1] !== green || pixels[offset + 2] !== blue)
         continue;
-      left = Math.min(left, x);
-      top = Math.min(top, y);
-      right = Math.max(right, x + 1);
+      if (x < left) left = x;
+      if (y < top) top = y;
+      if (x >= right) right = x + 1;
       bottom = y + 1;
     }
   }

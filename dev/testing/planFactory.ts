@@ -1,7 +1,7 @@
 import { degrees, PDFDocument, PDFName, PDFString } from 'pdf-lib/cjs';
 
 import type { PickedDocument } from '@/services/adapters/pickers';
-import { importPage } from '@/services/plans/planImport';
+import { type ImportedPage, importPage } from '@/services/plans/planImport';
 import { openSourceDocument } from '@/services/plans/sourceDocument';
 import type { Plan } from '@/types/records';
 
@@ -90,8 +90,15 @@ export async function buildPlanFile(options?: SourcePdfOptions) {
 }
 
 /** Creates a plan record whose file is on the device. */
-export async function createPlan(factory: ProjectFactory, fields: Partial<Plan> = {}) {
-  const { bytes, ...pageSize } = await buildPlanFile();
+export function createImportedPlan(
+  factory: ProjectFactory,
+  { bytes, ...pageSize }: ImportedPage,
+  fields: Partial<Plan> = {},
+) {
   const pdfKey = factory.createFile('pdf', bytes);
   return factory.createRecord('plan', { pdfKey, ...pageSize, ...fields });
+}
+
+export async function createPlan(factory: ProjectFactory, fields?: Partial<Plan>) {
+  return createImportedPlan(factory, await buildPlanFile(), fields);
 }

@@ -6,11 +6,13 @@ import { joinParts } from '@/utils/text';
 import { CONTENT_WIDTH } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
 import { MARKER_RADIUS } from './defectMarker';
-import { writePlanFigure } from './planFigure';
+import { getFreeFrameHeight, writePlanFigure } from './planFigure';
 import { getMarkerArea, MAX_MARKERS_PER_FIGURE, SMALL_MARKER_RADIUS } from './planMarkers';
 
 const USUAL_HEIGHT = 305;
 const MAX_HEIGHT = 630;
+// A tall extract shrinks this far to stay on the page of its heading.
+const MIN_SHRUNK_HEIGHT = 530;
 const MAX_LARGE_MARKER_COUNT = 30;
 // Leaves room for the drawing between the markers.
 const MARKER_AREA_FACTOR = 2.5;
@@ -29,10 +31,11 @@ export async function writePlanExtracts(
       defects.length > MAX_LARGE_MARKER_COUNT ? SMALL_MARKER_RADIUS : MARKER_RADIUS;
     const markerHeight =
       (MARKER_AREA_FACTOR * getMarkerArea(defects, markerRadius)) / CONTENT_WIDTH;
+    const freeHeight = getFreeFrameHeight(context);
     const framing = frameMarkers(part, {
       width: CONTENT_WIDTH,
       minHeight: Math.max(USUAL_HEIGHT, markerHeight),
-      maxHeight: MAX_HEIGHT,
+      maxHeight: freeHeight < MIN_SHRUNK_HEIGHT ? MAX_HEIGHT : Math.min(freeHeight, MAX_HEIGHT),
     });
     const caption = joinParts([
       t('reportPlans.extractCaption', { revision: part.plan.revision }),

@@ -25,6 +25,11 @@ interface PlanFigure {
   caption: string;
 }
 
+/** Returns the height of the tallest frame that the current page still holds. */
+export function getFreeFrameHeight({ layout }: ReportContext): number {
+  return Math.floor(layout.getFreeHeight() - FIGURE_FOOTER_HEIGHT);
+}
+
 /** Writes a notice and resolves to `true` if the report cannot show the plan. */
 export async function writeMissingPlanNotice(
   { layout, files, report, t }: ReportContext,

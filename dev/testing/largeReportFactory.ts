@@ -1,0 +1,109 @@
+import { readFileSync } from 'node:fs';
+
+import { encode } from 'jpeg-js';
+
+import { getNoise } from '@/dev/demo/pictures/svg';
+import { type ImportedPage, importPage } from '@/services/plans/planImport';
+import { openSourceDocument } from '@/services/plans/sourceDocument';
+import type { Report } from '@/types/records';
+
+import { createImportedPlan } from './planFactory';
+import { ProjectFactory } from './projectFactory';
+import { createDraft } from './reportFactory';
+import { getSamplePath } from './samples';
+
+const FLOOR_PLAN_NAMES = [
+  'tower_ground_floor_a0',
+  'tower_floor_02_a0',
+  'tower_floor_02_a0_earlier_rev',
+  'tower_floor_02_a0',
+  'tower_floor_02_a0',
+  'tower_floor_09_heavy_a0',
+];
+/** From 0 to 1 on those sheets. */
+const APARTMENT_AREAS = [
+  { x: 0.12, y: 0.13, width: 0.19, height: 0.23 },
+  { x: 0.31, y: 0.13, width: 0.19, height: 0.23 },
+  { x: 0.5, y: 0.42, width: 0.19, height: 0.22 },
+  { x: 0.69, y: 0.42, width: 0.19, height: 0.22 },
+];
+const CONTRACTOR_COUNT = 20;
+
+export function readSample(relativePath: string) {
+  return new Uint8Array(readFileSync(getSamplePath(relativePath)));
+}
+
+const importedPagesByName = new Map<string, ImportedPage>();
+
+export async function importFirstPage(sourceBytes: Uint8Array) {
+  return importPage(await openSourceDocument(sourceBytes), 0);
+}
+
+/** Imports each sample once per process. */
+export async function importSamplePlan(name: string) {
+  const page =
+    importedPagesByName.get(name) ?? (await importFirstPage(readSample(`plans/${name}.pdf`)));
+  importedPagesByName.set(name, page);
+  return page;
+}
+
+/** Builds a JPEG of noise that is as large as the thumbnail of a real photo: about 25 KB. */
+function buildThumbnail() {
+  const size = { width: 480, height: 360 };
+  const data = new Uint8Array(4 * size.width * size.height).map(
+    (_, index) => 100 + 40 * getNoise(index),
+  );
+  return new Uint8Array(encode({ data, ...size }, 50).data);
+}
+
+/**
+ * Builds a building of six real A0 plans and 24 apartments, with a draft of the whole building.
+ * Each defect has two photos: both original in a handover, before and after in a clearance.
+ */
+export async function createLargeReport(defectCount: number, kind: Report['kind']) {
+  const factory = new ProjectFactory();
+  const buildingPhoto = readSample('photos/building_apartments_kerava.jpg');
+  factory.project.photoKey = factory.createFile('jpg', buildingPhoto);
+  const contractors = Array.from({ length: CONTRACTOR_COUNT }, (_, index) =>
+    factory.createRecord('contractor', { company: `Entreprise ${index + 1} SA` }),
+  );
+
+  const apartments = [];
+  for (const [order, planName] of FLOOR_PLAN_NAMES.entries()) {
+    factory.createRecord('floor', { label: `Niveau ${order}`, order });
+    const { id: planId } = createImportedPlan(factory, await importSamplePlan(planName));
+    for (const [index, area] of APARTMENT_AREAS.entries()) {
+      factory.createRecord('unit', { label: `A-${order}${index + 1}` });
+      apartments.push({ planId, roomId: factory.createRecord('room').id, area });
+    }
+  }
+
+  const thumbnail = buildThumbnail();
+  const createPhoto = (defectId: string, role: 'initial' | 'fix') =>
+    factory.createRecord('photo', {
+      defectId,
+      role,
+      thumbnailKey: factory.createFile('jpg', thumbnail),
+    });
+
+  for (let index = 0; index < defectCount; index++) {
+    const { area, ...location } =
+      apartments[Math.floor((index / defectCount) * apartments.length)]!;
+    const contractorId = contractors[index % CONTRACTOR_COUNT]!.id;
+    const { id: defectId } = factory.createRecord('defect', {
+      ...location,
+      contractorId,
+      x: area.x + area.width * getNoise(index),
+      y: area.y + area.height * getNoise(index + 0.5),
+      ...(kind === 'clearance' &&
+        index % 10 > 0 && { status: 'compliant', closureReason: 'fixed' }),
+    });
+    createPhoto(defectId, 'initial');
+    const { id: photoId } = createPhoto(defectId, kind === 'clearance' ? 'fix' : 'initial');
+    if (kind === 'clearance')
+      factory.createRecord('fix_report', { defectId, contractorId, photoId });
+  }
+
+  const draft = createDraft(factory, { kind, ...(kind === 'clearance' && { conclusion: null }) });
+  return { factory, ...draft };
+}

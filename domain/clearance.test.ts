@@ -4,9 +4,11 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import type { Defect, Photo } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
+import { buildChange } from './changes';
 import { findRemainingDeadline, summarizeClearance } from './clearance';
 import { listClearanceEvidence, listEvidencePhotos } from './clearanceEvidence';
 import { listDefectDetails } from './defectDetails';
+import { predictDefect } from './defectPrediction';
 import { buildReinspectionChanges } from './reinspection';
 
 function getTime(day: number) {
@@ -57,7 +59,7 @@ function createScenario() {
     const details = listDefectDetails(factory.tables)[0]!;
     const [change] = buildReinspectionChanges(details, { status, note: '', photos: [] });
     jest.useRealTimers();
-    Object.assign(defect, change!.payload);
+    Object.assign(defect, predictDefect(defect, change!.payload));
     return change!;
   }
 
@@ -91,19 +93,50 @@ describe('the date of a result', () => {
     expect(getEvidence([change]).reinspectedAt).toBe(getTime(22));
   });
 
+  it('is when the inspector gave it, after a later sync', () => {
+    const { addPhoto, syncResult, getEvidence } = createScenario();
+    addPhoto('reinspect', 21);
+
+    syncResult(25, 'compliant', { reinspectedAt: getTime(22) });
+
+    expect(getEvidence().reinspectedAt).toBe(getTime(22));
+  });
+
+  it('is omitted once a new fix follows the rejection', () => {
+    const { reportFix, syncResult, getEvidence } = createScenario();
+    syncResult(15, 'noncompliant', { reinspectedAt: getTime(14) });
+
+    reportFix(18);
+
+    expect(getEvidence().reinspectedAt).toBeUndefined();
+  });
+
   it('is unknown for a result that was queued without its time', () => {
-    const { syncResult, queueResult, getEvidence } = createScenario();
-    syncResult(15, 'noncompliant');
+    const { defect, syncResult, getEvidence } = createScenario();
+    syncResult(15, 'noncompliant', { reinspectedAt: getTime(14) });
+    const payload = { status: 'compliant', closureReason: 'fixed' } as const;
 
-    const change = { ...queueResult(22, 'compliant'), reinspectedAt: undefined };
+    Object.assign(defect, predictDefect(defect, payload));
 
-    expect(getEvidence([change])).toMatchObject({
+    expect(getEvidence([buildChange('defect', defect, 'upsert', payload)])).toMatchObject({
       reinspectedAt: undefined,
       resultRecordedAt: undefined,
     });
   });
 
-  it('is that of its photo rather than of its sync', () => {
+  it('is only a time of recording for a row that was stored without the field', () => {
+    const { defect, syncResult, getEvidence } = createScenario();
+    syncResult(25, 'compliant');
+
+    delete (defect as Partial<Defect>).reinspectedAt;
+
+    expect(getEvidence()).toMatchObject({
+      reinspectedAt: undefined,
+      resultRecordedAt: getTime(25),
+    });
+  });
+
+  it('is that of its photo for a result without its time', () => {
     const { addPhoto, syncResult, getEvidence } = createScenario();
     addPhoto('reinspect', 22);
 
@@ -112,7 +145,7 @@ describe('the date of a result', () => {
     expect(getEvidence().reinspectedAt).toBe(getTime(22));
   });
 
-  it('is only a time of recording for a synced result without a photo', () => {
+  it('is only a time of recording for a result without its time or a photo', () => {
     const { syncResult, applyUpdate, getEvidence } = createScenario();
     syncResult(25, 'compliant');
 
@@ -171,6 +204,25 @@ describe('the photos after', () => {
     syncResult(21, 'compliant');
 
     expect(getEvidence()).toMatchObject({ afterPhotos: [], isFixRejected: true });
+  });
+
+  it('omit the photo of a rejection that is queued before the closure', () => {
+    const { addPhoto, queueResult, getEvidence } = createScenario();
+    addPhoto('reinspect', 14);
+
+    const changes = [queueResult(15, 'noncompliant'), queueResult(16, 'compliant')];
+
+    expect(getEvidence(changes).afterPhotos).toEqual([]);
+  });
+
+  it('include a photo taken before the sync of an earlier rejection', () => {
+    const { addPhoto, syncResult, getEvidence } = createScenario();
+    const photo = addPhoto('reinspect', 16);
+
+    syncResult(20, 'noncompliant', { reinspectedAt: getTime(15) });
+    syncResult(20, 'compliant', { reinspectedAt: getTime(17) });
+
+    expect(getEvidence().afterPhotos).toEqual([photo]);
   });
 
   it('omit the fix of a defect that is accepted as is', () => {

@@ -22,7 +22,7 @@ export interface ClearanceEvidence extends DefectDetails {
   afterPhotos: Photo[];
   /** Unset unless the time of the re-inspection itself is known. */
   reinspectedAt: string | undefined;
-  /** When the server received the result. */
+  /** When the server received the result. Set only without `reinspectedAt`. */
   resultRecordedAt: string | undefined;
   reinspectionNote: string;
   /** The contractor's note on its open dispute. */
@@ -55,8 +55,7 @@ function listResultPhotos(
 ): Photo[] {
   const otherTimesMs = results
     .filter((result) => result !== currentResult)
-    .map(({ reinspectedAt, recordedAt }) => reinspectedAt ?? recordedAt)
-    .map((time) => (time ? Date.parse(time) : Infinity));
+    .map(({ occurredAt }) => (occurredAt ? Date.parse(occurredAt) : Infinity));
   const minTimeMs = Math.max(
     reviewedFix ? Date.parse(reviewedFix.submittedAt) : 0,
     ...otherTimesMs,
@@ -83,6 +82,10 @@ function buildEvidence(
   const result = findCurrentResult(defect, results);
   const resultPhotos = result ? listResultPhotos(details, results, result, reviewedFix) : [];
   const hasResult = defect.status === 'compliant' || defect.status === 'noncompliant';
+  // A result given by an earlier app version has no time of its own.
+  const reinspectedAt = hasResult
+    ? (defect.reinspectedAt ?? resultPhotos.at(-1)?.takenAt)
+    : undefined;
   return {
     ...details,
     fixReport,
@@ -91,8 +94,8 @@ function buildEvidence(
       ...resultPhotos.filter(({ reviewedContractorId }) => isVisible(reviewedContractorId)),
       ...(fixPhoto ? [fixPhoto] : []),
     ],
-    reinspectedAt: result?.reinspectedAt ?? resultPhotos.at(-1)?.takenAt,
-    resultRecordedAt: result?.recordedAt,
+    reinspectedAt,
+    resultRecordedAt: reinspectedAt ? undefined : result?.occurredAt,
     reinspectionNote:
       hasResult && isVisible(defect.reviewedContractorId) ? defect.reinspectionNote : '',
   };

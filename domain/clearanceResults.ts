@@ -15,10 +15,8 @@ export interface DatedResult {
   /** Set on the first result that reviews a fix. */
   fixReportId: unknown;
   note: unknown;
-  /** When the inspector gave it. Only a queued result has this time. */
-  reinspectedAt?: string;
-  /** When the server received it, which can be days after an offline re-inspection. */
-  recordedAt?: string;
+  /** When the inspector gave it. For a result without `reinspectedAt`, when the server received it. */
+  occurredAt: string | undefined;
 }
 
 const OUTCOMES_BY_KIND: Partial<Record<HistoryEntry['kind'], DatedResult['outcome']>> = {
@@ -35,10 +33,10 @@ function parseHistoryEntry(entry: HistoryEntry): DatedResult | [] {
   const outcome = OUTCOMES_BY_KIND[entry.kind];
   if (!outcome) return [];
   const fixReportId = findFieldChange(entry, 'reviewedFixReportId')?.newValue;
-  return { outcome, fixReportId, note: entry.note, recordedAt: entry.occurredAt ?? undefined };
+  return { outcome, fixReportId, note: entry.note, occurredAt: entry.occurredAt ?? undefined };
 }
 
-function parseQueuedChange({ payload, reinspectedAt }: RecordChange): DatedResult | [] {
+function parseQueuedChange({ payload }: RecordChange): DatedResult | [] {
   // The correction of a closed defect repeats its status, without the other fields of a result.
   const isClosure = payload.status === 'compliant' && 'closureReason' in payload;
   if (!isClosure && payload.status !== 'noncompliant') return [];
@@ -46,7 +44,7 @@ function parseQueuedChange({ payload, reinspectedAt }: RecordChange): DatedResul
     outcome: isClosure ? 'closed' : 'rejected',
     fixReportId: payload.reviewedFixReportId,
     note: payload.reinspectionNote,
-    reinspectedAt,
+    occurredAt: typeof payload.reinspectedAt === 'string' ? payload.reinspectedAt : undefined,
   };
 }
 

@@ -73,6 +73,16 @@ describe('events', () => {
     expect(getHistory()[0]).toMatchObject({ kind: 'noncompliant', note: 'Toujours visible' });
   });
 
+  it('identifies a result that changes only its time, and shows that time', () => {
+    addEvent({ status: ['open', 'noncompliant'] });
+    addEvent({ reinspectedAt: [null, '2027-01-22T10:00:00Z'] });
+
+    expect(getHistory()[0]).toMatchObject({
+      kind: 'noncompliant',
+      occurredAt: '2027-01-22T10:00:00Z',
+    });
+  });
+
   it('does not take a reassignment that clears a result for another result', () => {
     addEvent({ status: ['open', 'noncompliant'], reinspectionNote: ['', 'Coulures'] });
     addEvent({

@@ -12,7 +12,7 @@ export interface HistoryEntry {
   id: string;
   kind: DefectEvent['kind'] | ResultKind;
   actorName: string;
-  /** `null` for a queued edit, since the server sets its time. */
+  /** The device's time for a creation and a dated result, else the server's: `null` while queued. */
   occurredAt: string | null;
   changes: FieldChange[];
   note: string;
@@ -20,7 +20,12 @@ export interface HistoryEntry {
   queueStatus?: 'pending' | 'failed';
 }
 
-const REINSPECTION_FIELDS = ['reinspectionNote', 'reviewedFixReportId', 'closureReason'];
+const REINSPECTION_FIELDS = [
+  'reinspectionNote',
+  'reviewedFixReportId',
+  'closureReason',
+  'reinspectedAt',
+];
 const PHOTO_FIELDS = ['photo', 'photoMarkup'];
 const MERGE_INTERVAL_MS = 60_000;
 
@@ -55,6 +60,12 @@ function identifyReinspections(entries: HistoryEntry[]): HistoryEntry[] {
     if (!isReinspection) return entry;
     return { ...entry, kind: isCompliant ? getClosureKind(entry) : 'noncompliant', note };
   });
+}
+
+/** An event has the time of the sync, which can be days after an offline re-inspection. */
+function applyResultTime(entry: HistoryEntry): HistoryEntry {
+  const reinspectedAt = findFieldChange(entry, 'reinspectedAt')?.newValue;
+  return typeof reinspectedAt === 'string' ? { ...entry, occurredAt: reinspectedAt } : entry;
 }
 
 function getTimeMs({ occurredAt }: HistoryEntry): number {
@@ -111,6 +122,6 @@ export function buildDefectHistory(
     ...entries.find(({ kind }) => kind === 'created'),
     occurredAt: defect.createdAt,
   };
-  const laterEntries = entries.filter(({ kind }) => kind !== 'created');
+  const laterEntries = entries.filter(({ kind }) => kind !== 'created').map(applyResultTime);
   return [creation, ...mergePhotoEntries(identifyReinspections(laterEntries))].reverse();
 }

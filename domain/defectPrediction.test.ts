@@ -24,6 +24,7 @@ it('keeps the first closure against a second one', () => {
   const defect = predictDefect(closedDefect, {
     status: 'compliant',
     closureReason: 'fixed',
+    reinspectedAt: '2027-01-22T10:00:00Z',
     contractorId: 'tiler-id',
   });
 
@@ -35,6 +36,7 @@ describe('a non-compliant result', () => {
     status: 'noncompliant',
     reinspectionNote: 'Coulures',
     reviewedContractorId: 'painter-id',
+    reinspectedAt: '2027-01-22T10:00:00Z',
   } as const;
   const defect = new ProjectFactory().createRecord('defect', { contractorId: 'painter-id' });
 

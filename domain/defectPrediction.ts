@@ -11,6 +11,7 @@ function getReassignmentFields(defect: Defect, payload: Partial<Defect>): Partia
     reinspectionNote: '',
     reviewedFixReportId: null,
     reviewedContractorId: null,
+    reinspectedAt: null,
   };
 }
 
@@ -25,9 +26,14 @@ function getReplyFields(defect: Defect, payload: Partial<Defect>): Partial<Defec
 }
 
 function getStoredResult(defect: Defect): Partial<Defect> {
-  const { status, reinspectionNote, reviewedFixReportId, reviewedContractorId, closureReason } =
-    defect;
-  return { status, reinspectionNote, reviewedFixReportId, reviewedContractorId, closureReason };
+  return {
+    status: defect.status,
+    reinspectionNote: defect.reinspectionNote,
+    reviewedFixReportId: defect.reviewedFixReportId,
+    reviewedContractorId: defect.reviewedContractorId,
+    closureReason: defect.closureReason,
+    reinspectedAt: defect.reinspectedAt,
+  };
 }
 
 /** A non-compliant result for another contractor goes to the history, with its due date. */
@@ -51,6 +57,8 @@ export function predictDefect(defect: Defect, payload: Partial<Defect>): Defect 
   return {
     ...defect,
     ...getReassignmentFields(defect, payload),
+    // A result queued by an earlier app version has no time, and must not inherit the previous one's.
+    ...('status' in payload && { reinspectedAt: null }),
     ...payload,
     ...getReplyFields(defect, payload),
     ...getForeignRejectionFields(defect, payload),

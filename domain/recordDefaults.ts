@@ -61,6 +61,7 @@ export const RECORD_DEFAULTS: { [Entity in WritableEntity]: Defaults<Entity> } =
     reviewedFixReportId: null,
     reviewedContractorId: null,
     closureReason: null,
+    reinspectedAt: null,
     disputeReply: '',
     answeredDisputeId: null,
     number: 1,

@@ -25,7 +25,11 @@ export interface ReinspectionResult {
 type ResultFields = Pick<ReinspectionResult, 'status'> &
   Pick<
     Defect,
-    'reinspectionNote' | 'reviewedFixReportId' | 'reviewedContractorId' | 'closureReason'
+    | 'reinspectionNote'
+    | 'reviewedFixReportId'
+    | 'reviewedContractorId'
+    | 'closureReason'
+    | 'reinspectedAt'
   > &
   Partial<Pick<Defect, 'contractorId' | 'dueDate'>>;
 
@@ -62,6 +66,7 @@ export function getResultFields(
     // Keeps the result from a contractor that gets the defect before the server gets the result.
     reviewedContractorId: defect.contractorId,
     closureReason: status === 'compliant' ? (closureReason ?? 'fixed') : null,
+    reinspectedAt: new Date().toISOString(),
     // A reassignment that reaches the server first must not credit another firm with this fix.
     ...(acceptsFix ? { contractorId: defect.contractorId } : {}),
     ...(newDueDate ? { dueDate: newDueDate } : {}),
@@ -73,10 +78,7 @@ export function buildReinspectionChanges(
   result: ReinspectionResult,
 ): RecordChange[] {
   const fields = getResultFields(details, result);
-  const defectChange = {
-    ...buildChange('defect', details.defect, 'upsert', fields),
-    reinspectedAt: new Date().toISOString(),
-  };
+  const defectChange = buildChange('defect', details.defect, 'upsert', fields);
   const { reviewedContractorId } = fields;
   const photos = result.photos.map((photo) => ({ ...photo, reviewedContractorId }));
   return [defectChange, ...buildPhotoCreations(defectChange, 'reinspect', photos)];

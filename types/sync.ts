@@ -15,8 +15,6 @@ export interface RecordChange extends Omit<Schemas['SyncChange'], 'payload'> {
   isDeparture?: boolean;
   /** Set with `cascade`: the records that screens hide while the deletion is queued. */
   descendants?: RecordAddress[];
-  /** Set on a re-inspection result, and never sent: when the inspector gave it. */
-  reinspectedAt?: string;
 }
 
 export interface FileUpload extends FileReference {

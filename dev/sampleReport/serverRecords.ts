@@ -2,8 +2,8 @@
 
 import { subDays } from 'date-fns/subDays';
 
-import { buildCreation } from '@/domain/changes';
 import type { DefectDetails } from '@/domain/defectDetails';
+import { RECORD_DEFAULTS } from '@/domain/recordDefaults';
 import { buildReinspectionChanges } from '@/domain/reinspection';
 import type { ProjectTables } from '@/types/records';
 import { createId } from '@/utils/ids';
@@ -32,9 +32,13 @@ function addFixReport(
   const { defect, contractor } = details;
   if (!contractor) return;
   const photo = builder.addPhoto(drawDefectPicture(kind.scene, 'fixed', pictureSeed), FIX_TIME);
-  const photoId = builder.addChange(
-    buildCreation('photo', defect.projectId, { ...photo, defectId: defect.id, role: 'fix' }),
-  );
+  const photoFields = buildRecordFields(details);
+  builder.tables.photo[photoFields.id] = {
+    ...RECORD_DEFAULTS.photo,
+    ...photoFields,
+    ...photo,
+    role: 'fix',
+  };
   const fixReport = {
     id: createId(),
     projectId: defect.projectId,
@@ -42,7 +46,7 @@ function addFixReport(
     rowVersion: 1,
     deletedAt: null,
     contractorId: contractor.id,
-    photoId,
+    photoId: photoFields.id,
     note: kind.fixNote,
     submittedAt: FIX_TIME,
   };

@@ -19,7 +19,7 @@ import { PdfLayout } from './pdf/layout';
 export interface ReportSource {
   tables: ProjectTables;
   report: Report;
-  /** The changes that the server has not confirmed. */
+  /** Has the results that no event records yet, so that a queued rejection keeps its photos. */
   queuedChanges?: PendingChange[];
   readFont: Device['readFont'];
   loadFile: FileLoader;

@@ -17,6 +17,7 @@ const REINSPECTION_FIELDS = [
   'reviewedFixReportId',
   'reviewedContractorId',
   'closureReason',
+  'reinspectedAt',
   'dueDate',
 ];
 const RULE_BASED_FIELDS = [...REINSPECTION_FIELDS, 'disputeReply', 'answeredDisputeId'];

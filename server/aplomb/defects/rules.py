@@ -15,6 +15,7 @@ from aplomb.defects.status import (
     get_new_contractor_id,
     get_reassignment_values,
     get_result_reset_values,
+    get_result_time_values,
     is_assignment_superseded,
     is_reinspection_superseded,
     rejects_other_contractor,
@@ -60,6 +61,7 @@ class DefectRules(EntityRules[Defect]):
         if values.get("status") == DefectStatus.NONCOMPLIANT:
             values.setdefault("reviewed_contractor_id", self._infer_reviewed_id(row, values))
         values = self._move_losing_fields_to_history(row, values)
+        values |= get_result_time_values(row, values)
         values = get_reassignment_values(row, values) | values
         values |= get_result_reset_values(row, values)
 

@@ -7,7 +7,15 @@ from sqlalchemy import Double
 from sqlmodel import Field
 
 from aplomb.column_types import TypedJson
-from aplomb.field_types import ClientUuid, LongText, OptionalSvg, RequiredText, ShortText, Timestamp
+from aplomb.field_types import (
+    ClientUuid,
+    LongText,
+    OptionalSvg,
+    OptionalTimestamp,
+    RequiredText,
+    ShortText,
+    Timestamp,
+)
 from aplomb.schemas import ApiSchema, EntityFields, OptionalTranslations, SyncedRecord
 
 OptionalCoordinate = Annotated[float | None, Field(ge=0, le=1, sa_type=Double)]
@@ -77,6 +85,8 @@ class DefectBase(EntityFields):
     # The contractor whose work the re-inspection result is about.
     reviewed_contractor_id: UUID | None = None
     closure_reason: ClosureReason | None = None
+    # The device's time of the result. Null if the app version that gave it sent none.
+    reinspected_at: OptionalTimestamp = None
     dispute_reply: LongText = ""
     # The id of the `disputed` event that `dispute_reply` answers.
     answered_dispute_id: UUID | None = None

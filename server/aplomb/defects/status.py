@@ -14,6 +14,7 @@ REINSPECTION_FIELDS = frozenset(
         "reviewed_fix_report_id",
         "reviewed_contractor_id",
         "closure_reason",
+        "reinspected_at",
     }
 )
 # Who had to fix a defect, and by when.
@@ -73,6 +74,14 @@ def get_reassignment_values(defect: Defect, values: FieldValues) -> FieldValues:
     return {"is_disputed": False}
 
 
+def get_result_time_values(defect: Defect, values: FieldValues) -> FieldValues:
+    """Return the `reinspected_at` that belongs to the result of `defect` with `values` applied."""
+    if defect.status == DefectStatus.COMPLIANT or REINSPECTION_FIELDS.isdisjoint(values):
+        return {"reinspected_at": defect.reinspected_at}
+    # A result from an earlier app version has no time, and must not inherit the previous one's.
+    return {"reinspected_at": values.get("reinspected_at")}
+
+
 def get_result_reset_values(defect: Defect, values: FieldValues) -> FieldValues:
     """Return what clears the result if `values` leaves an open defect with another contractor's."""
     status = values.get("status", defect.status)
@@ -87,4 +96,5 @@ def get_result_reset_values(defect: Defect, values: FieldValues) -> FieldValues:
         "reinspection_note": "",
         "reviewed_fix_report_id": None,
         "reviewed_contractor_id": None,
+        "reinspected_at": None,
     }

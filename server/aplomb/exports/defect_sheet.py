@@ -3,7 +3,12 @@ from collections.abc import Iterator
 from uuid import UUID
 
 from aplomb.defects.schemas import DefectEventKind, DefectStatus
-from aplomb.exports.history import CLOSURES_WITHOUT_FIX, RESULT_KINDS, HistoryEntry, find_last_time
+from aplomb.exports.history import (
+    CLOSURES_WITHOUT_FIX,
+    RESULT_KINDS,
+    HistoryEntry,
+    find_last_event_time,
+)
 from aplomb.exports.labels import Labels
 from aplomb.exports.rows import DefectRow
 from aplomb.exports.sheets import CellValue
@@ -26,6 +31,7 @@ DEFECT_COLUMN_WIDTHS = {
     "due_date": 12,
     "fixed_at": 17,
     "reinspected_at": 17,
+    "result_recorded_at": 20,
     "reinspection_note": 36,
     "plan": 24,
     "photos": 10,
@@ -57,8 +63,9 @@ def iterate_defect_rows(
             "priority": get_text(f"priority_{defect.priority}"),
             "created_at": defect.created_at,
             "due_date": defect.due_date,
-            "fixed_at": find_last_time(histories[defect.id], DefectEventKind.FIX_REPORTED),
-            "reinspected_at": find_last_time(histories[defect.id], *RESULT_KINDS),
+            "fixed_at": find_last_event_time(histories[defect.id], DefectEventKind.FIX_REPORTED),
+            "reinspected_at": defect.reinspected_at,
+            "result_recorded_at": find_last_event_time(histories[defect.id], *RESULT_KINDS),
             "reinspection_note": defect.reinspection_note,
             "plan": labels.get_plan_name(defect.plan_id),
             "photos": photo_counts[defect.id],

@@ -10,7 +10,9 @@ from aplomb.defects.schemas import ClosureReason, DefectEventKind, DefectStatus
 from aplomb.exports.rows import DefectRow, EventRow
 from aplomb.exports.snapshot import ExportSnapshot
 
-REINSPECTION_FIELDS = frozenset({"reinspectionNote", "reviewedFixReportId", "closureReason"})
+REINSPECTION_FIELDS = frozenset(
+    {"reinspectionNote", "reviewedFixReportId", "closureReason", "reinspectedAt"}
+)
 RESULT_STATUSES = (DefectStatus.COMPLIANT, DefectStatus.NONCOMPLIANT)
 CLOSURES_WITHOUT_FIX = (ClosureReason.ACCEPTED_AS_IS, ClosureReason.DUPLICATE)
 RESULT_KINDS = (*RESULT_STATUSES, *CLOSURES_WITHOUT_FIX)
@@ -55,9 +57,15 @@ def iterate_entries(defect: DefectRow, events: list[EventRow]) -> Iterator[Histo
             if is_reinspection(values):
                 kind = get_closure_kind(values) if is_compliant else DefectStatus.NONCOMPLIANT
                 note = result_note
-        # The creation's event has the time of the sync.
-        occurred_at = defect.created_at if kind == DefectEventKind.CREATED else event.occurred_at
-        yield HistoryEntry(event, kind, occurred_at, note)
+        yield HistoryEntry(event, kind, get_entry_time(defect, event, values), note)
+
+
+def get_entry_time(defect: DefectRow, event: EventRow, values: NewValues) -> datetime:
+    """An event has the time of the sync, so the device's time is preferred where it is known."""
+    if event.kind == DefectEventKind.CREATED:
+        return defect.created_at
+    reinspected_at = values.get("reinspectedAt")
+    return datetime.fromisoformat(str(reinspected_at)) if reinspected_at else event.occurred_at
 
 
 def is_reinspection(values: NewValues) -> bool:
@@ -73,5 +81,6 @@ def get_closure_kind(values: NewValues) -> str:
     return str(reason) if reason in CLOSURES_WITHOUT_FIX else DefectStatus.COMPLIANT
 
 
-def find_last_time(entries: list[HistoryEntry], *kinds: str) -> datetime | None:
-    return next((entry.occurred_at for entry in reversed(entries) if entry.kind in kinds), None)
+def find_last_event_time(entries: list[HistoryEntry], *kinds: str) -> datetime | None:
+    times = (entry.event.occurred_at for entry in reversed(entries) if entry.kind in kinds)
+    return next(times, None)

@@ -35,6 +35,7 @@ class DefectRow:
     closure_reason: ClosureReason | None
     is_disputed: bool
     reinspection_note: str
+    reinspected_at: datetime | None
     due_date: date | None
     created_at: datetime
     deleted_at: datetime | None

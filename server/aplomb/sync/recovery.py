@@ -40,7 +40,11 @@ class FieldVersions:
 
     def add_change(self, change: AppliedChange) -> None:
         versions = self._versions_by_row_id[change.entity_id]
-        for name in change.field_names or []:
+        names = set(change.field_names or [])
+        if "status" in names:
+            # A result without `reinspectedAt` writes it too, as null.
+            names.add("reinspectedAt")
+        for name in names:
             versions[name] = max(versions.get(name, 0), change.lost_row_version or inf)
 
     def get_field_version(self, row_id: UUID, name: str) -> float:
@@ -70,18 +74,22 @@ def remove_outdated_fields(
         if name in final_fields
         or change.lost_row_version > versions.get_field_version(row.id, to_camel(name))
     }
-    names |= get_required_fields(names, values)
+    names |= get_required_fields(names, values, changed_values)
     payload = {to_camel(name): change.payload[to_camel(name)] for name in values if name in names}
     return change.model_copy(update={"payload": payload}) if payload else None
 
 
-def get_required_fields(names: set[str], values: FieldValues) -> set[str]:
+def get_required_fields(
+    names: set[str], values: FieldValues, changed_values: FieldValues
+) -> set[str]:
     """Return the fields that a defect's rules read to apply `names`, even if they are unchanged."""
     required_names: set[str] = set()
     if names & REPLY_FIELDS:
         required_names |= REPLY_FIELDS
     if names & REINSPECTION_FIELDS:
         required_names.add("reviewed_contractor_id")
+        # An omitted time is cleared. A changed one applies only if its own version wins.
+        required_names |= {"reinspected_at"} - changed_values.keys()
     if names & ASSIGNMENT_FIELDS and values.get("status") == DefectStatus.COMPLIANT:
         required_names.add("status")
     return required_names

@@ -47,7 +47,13 @@ def test_defect_row_has_words_and_swiss_times(project, session, time_machine):
     )
     report_fix(session, defect)
     time_machine.move_to("2027-01-14T08:00:00Z", tick=False)
-    project.push_update("defect", defect["id"], status="compliant", reinspectionNote="Propre")
+    project.push_update(
+        "defect",
+        defect["id"],
+        status="compliant",
+        reinspectionNote="Propre",
+        reinspectedAt="2027-01-13T15:00:00Z",
+    )
 
     [row] = list_rows(export_workbook(project)["Defects"])
 
@@ -66,7 +72,8 @@ def test_defect_row_has_words_and_swiss_times(project, session, time_machine):
         "Found on": datetime.fromisoformat("2026-07-02T00:30"),
         "Due date": datetime.fromisoformat("2027-02-01"),
         "Fix reported on": datetime.fromisoformat("2027-01-12T14:00"),
-        "Re-inspected on": datetime.fromisoformat("2027-01-14T09:00"),
+        "Re-inspected on": datetime.fromisoformat("2027-01-13T16:00"),
+        "Re-inspection recorded on": datetime.fromisoformat("2027-01-14T09:00"),
         "Re-inspection note": "Propre",
         "Photos": 1,
     }
@@ -145,6 +152,22 @@ def test_history_has_disputes_fixes_and_results(project, inspector, session):
         ("Peinture Exemple SA", "Fix reported", "Repeint"),
         (inspector.user["email"], "Marked non-compliant", "Taché"),
     ]
+
+
+def test_result_without_its_time_has_only_a_time_of_recording(project):
+    project.push_update("defect", project.create_record("defect")["id"], status="compliant")
+
+    [row] = list_rows(export_workbook(project)["Defects"])
+
+    assert row["Re-inspected on"] is None
+    assert row["Re-inspection recorded on"] is not None
+
+
+def test_history_has_the_device_time_of_a_result(project):
+    result = {"status": "compliant", "reinspectedAt": "2027-01-05T15:00:00Z"}
+    project.push_update("defect", project.create_record("defect")["id"], **result)
+
+    assert export_history(project, "Date") == [(datetime.fromisoformat("2027-01-05T16:00"),)]
 
 
 def test_closure_without_a_fix_is_not_called_compliant(project):

@@ -109,6 +109,23 @@ def test_lost_compliant_result_keeps_its_contractor(project, defect):
     assert record["contractorId"] == painter["id"]
 
 
+LOST_RESULT = {"status": "noncompliant", "reinspectedAt": "2027-01-05T10:00:00Z"}
+
+
+def test_lost_status_keeps_a_time_that_was_recovered_before_it(project, defect):
+    push_lost_record(project, "defect", defect, 1001, reinspectedAt=LOST_RESULT["reinspectedAt"])
+
+    record = push_lost_record(project, "defect", defect, 1000, **LOST_RESULT)
+
+    assert LOST_RESULT.items() <= record.items()
+
+
+def test_lost_time_does_not_date_a_result_given_since(project, defect):
+    project.push_update("defect", defect["id"], status="noncompliant")
+
+    assert push_lost_record(project, "defect", defect, **LOST_RESULT)["reinspectedAt"] is None
+
+
 def build_rejected_fields(contractor_id):
     return {
         "contractorId": contractor_id,

@@ -88,6 +88,6 @@ const styles = StyleSheet.create({
     borderColor: COLORS.link,
     backgroundColor: COLORS.primaryTag,
   },
-  text: { textAlign: 'center' },
+  text: { paddingHorizontal: '4%', textAlign: 'center' },
   badge: { position: 'absolute', top: 1, right: 1, backgroundColor: COLORS.warningTint },
 });

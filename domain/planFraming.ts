@@ -42,12 +42,14 @@ function getSheetScale(sheet: Size, frameWidth: number, frameHeight: number): nu
   );
 }
 
-/** Fits the whole sheet, and rotates a large one if that makes it clearly larger. */
+/** Fits the whole sheet, and rotates a large landscape one if that makes it clearly larger. */
 export function frameSheet(sheet: Size, { width, minHeight, maxHeight }: FrameLimits): PlanFraming {
   const uprightScale = getSheetScale(sheet, width, maxHeight);
   const rotatedScale = getSheetScale(sheet, maxHeight, width);
   const isRotated =
-    uprightScale < MIN_UPRIGHT_SCALE && rotatedScale > MIN_ROTATION_GAIN * uprightScale;
+    sheet.width > sheet.height &&
+    uprightScale < MIN_UPRIGHT_SCALE &&
+    rotatedScale > MIN_ROTATION_GAIN * uprightScale;
   const scale = isRotated ? rotatedScale : uprightScale;
   const sheetHeight = (isRotated ? sheet.width : sheet.height) * scale + 2 * SHEET_MARGIN;
   return {

@@ -59,6 +59,12 @@ describe('frameSheet', () => {
     expect(frameSheet(sheet, LIMITS).isRotated).toBe(isRotated);
   });
 
+  it('keeps a portrait sheet upright in a low frame', () => {
+    const limits = { ...LIMITS, maxHeight: 380 };
+
+    expect(frameSheet({ width: 2384, height: 3370 }, limits).isRotated).toBe(false);
+  });
+
   it('turns the top left of a rotated sheet to the bottom left', () => {
     const framing = frameSheet(SHEET, LIMITS);
 

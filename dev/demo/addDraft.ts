@@ -38,8 +38,8 @@ const HANDOVER_FIELDS: ReportFields = {
     { label: 'key:cellar', count: 2 },
   ],
   meterReadings: [
-    { label: 'Électricité', value: '1 284 kWh' },
-    { label: 'Eau froide', value: '12.4 m³' },
+    { label: 'meter:electricity', value: '1 284 kWh' },
+    { label: 'meter:cold_water', value: '12.4 m³' },
   ],
   remarks: 'Les aménagements extérieurs feront l’objet d’une réception séparée.',
 };

@@ -4,10 +4,10 @@ import type { Leader } from '@/domain/leaderLines';
 import type { Point, Rectangle } from '@/domain/planGeometry';
 import type { Defect } from '@/types/records';
 
-import type { PdfCanvas } from '../pdf/canvas';
 import { drawDefectMarker, getMarkerSize } from './defectMarker';
+import type { PdfCanvas } from '../pdf/canvas';
 
-/** Its numbers are 7 pt high. */
+/** Gives its numbers a font size of 7.2 pt. */
 export const SMALL_MARKER_RADIUS = 7.5;
 /** A full-page frame has the area that `placeLabels` requires for as many five-character numbers. */
 export const MAX_MARKERS_PER_FIGURE = 150;
@@ -41,6 +41,7 @@ function drawLeaders(canvas: PdfCanvas, leaders: (PlanMarker & Leader)[]): void 
   for (const { anchor, center } of leaders) {
     canvas.strokeLine(anchor, center, 'surface', LEADER_WIDTH + 2 * HALO_WIDTH);
   }
+  drawAnchors(canvas, leaders);
   for (const { anchor, center, defect } of leaders) {
     const { markerColor } = DEFECT_STATUS_STYLES[defect.status];
     canvas.strokeLine(anchor, center, markerColor, LEADER_WIDTH);
@@ -60,7 +61,6 @@ export function drawPlanMarkers(
   const movedLabels = labels.filter(({ isMoved }) => isMoved);
 
   drawLeaders(canvas, movedLabels);
-  drawAnchors(canvas, movedLabels);
   for (const { defect, center } of labels) drawDefectMarker(canvas, defect, center, radius);
   return { hasLeaders: movedLabels.length > 0 };
 }

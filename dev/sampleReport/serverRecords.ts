@@ -5,7 +5,7 @@ import { subDays } from 'date-fns/subDays';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { RECORD_DEFAULTS } from '@/domain/recordDefaults';
 import { buildReinspectionChanges } from '@/domain/reinspection';
-import type { ProjectTables } from '@/types/records';
+import type { FixReport, ProjectTables } from '@/types/records';
 import { createId } from '@/utils/ids';
 
 import type { DemoDefect } from '../demo/defects';
@@ -21,6 +21,13 @@ export function confirmRecords(tables: ProjectTables): void {
     Object.values<{ rowVersion: number }>(table),
   );
   records.forEach((record, index) => (record.rowVersion = index + 1));
+}
+
+function buildRecordFields({
+  defect,
+}: DefectDetails): Pick<FixReport, 'id' | 'projectId' | 'defectId' | 'rowVersion' | 'deletedAt'> {
+  const { projectId, id: defectId } = defect;
+  return { id: createId(), projectId, defectId, rowVersion: 1, deletedAt: null };
 }
 
 function addFixReport(
@@ -40,11 +47,7 @@ function addFixReport(
     role: 'fix',
   };
   const fixReport = {
-    id: createId(),
-    projectId: defect.projectId,
-    defectId: defect.id,
-    rowVersion: 1,
-    deletedAt: null,
+    ...buildRecordFields(details),
     contractorId: contractor.id,
     photoId: photoFields.id,
     note: kind.fixNote,

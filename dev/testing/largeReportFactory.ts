@@ -5,7 +5,7 @@ import { encode } from 'jpeg-js';
 import { getNoise } from '@/dev/demo/pictures/svg';
 import { type ImportedPage, importPage } from '@/services/plans/planImport';
 import { openSourceDocument } from '@/services/plans/sourceDocument';
-import type { Report } from '@/types/records';
+import type { Defect, Photo, Report } from '@/types/records';
 
 import { createImportedPlan } from './planFactory';
 import { ProjectFactory } from './projectFactory';
@@ -56,6 +56,18 @@ function buildThumbnail() {
   return new Uint8Array(encode({ data, ...size }, 50).data);
 }
 
+function reviewFix(factory: ProjectFactory, defect: Defect, photo: Photo, isCompliant: boolean) {
+  const fixReport = factory.createRecord('fix_report', {
+    defectId: defect.id,
+    contractorId: defect.contractorId!,
+    photoId: photo.id,
+  });
+  defect.reviewedFixReportId = fixReport.id;
+  defect.reinspectedAt = fixReport.submittedAt;
+  defect.status = isCompliant ? 'compliant' : 'noncompliant';
+  defect.closureReason = isCompliant ? 'fixed' : null;
+}
+
 /**
  * Builds a building of six real A0 plans and 24 apartments, with a draft of the whole building.
  * Each defect has two photos: both original in a handover, before and after in a clearance.
@@ -90,18 +102,15 @@ export async function createLargeReport(defectCount: number, kind: Report['kind'
     const { area, ...location } =
       apartments[Math.floor((index / defectCount) * apartments.length)]!;
     const contractorId = contractors[index % CONTRACTOR_COUNT]!.id;
-    const { id: defectId } = factory.createRecord('defect', {
+    const defect = factory.createRecord('defect', {
       ...location,
       contractorId,
       x: area.x + area.width * getNoise(index),
       y: area.y + area.height * getNoise(index + 0.5),
-      ...(kind === 'clearance' &&
-        index % 10 > 0 && { status: 'compliant', closureReason: 'fixed' }),
     });
-    createPhoto(defectId, 'initial');
-    const { id: photoId } = createPhoto(defectId, kind === 'clearance' ? 'fix' : 'initial');
-    if (kind === 'clearance')
-      factory.createRecord('fix_report', { defectId, contractorId, photoId });
+    createPhoto(defect.id, 'initial');
+    const photo = createPhoto(defect.id, kind === 'clearance' ? 'fix' : 'initial');
+    if (kind === 'clearance') reviewFix(factory, defect, photo, index % 10 > 0);
   }
 
   const draft = createDraft(factory, { kind, ...(kind === 'clearance' && { conclusion: null }) });

@@ -15,7 +15,7 @@ type DeadlineTerm = keyof typeof DEADLINE_TERMS;
 
 const CLEARANCE_TERM: DeadlineTerm = 'deadline:defect_clearance';
 const DEFAULT_DEADLINE_DURATION: Duration = { days: 30 };
-const DURATIONS_BY_DEADLINE_TERM = new Map<string, Duration>([
+const DURATIONS_BY_PERIOD_TERM = new Map<string, Duration>([
   ['deadline:notice_period', { years: 2 }],
   ['deadline:limitation_period', { years: 5 }],
 ] satisfies [DeadlineTerm, Duration][]);
@@ -45,18 +45,32 @@ export function removeEntry<Entry extends { label: string }>(
   return entries.filter((entry) => entry.label !== label);
 }
 
-/** Returns the date by which the report's defects must be cleared. */
-export function findClearanceDate({ deadlines }: Report): string | undefined {
-  return deadlines.find(({ label }) => label === CLEARANCE_TERM)?.date ?? undefined;
+/** No period starts when acceptance is deferred, and an acceptance without defects clears none. */
+export function isApplicableDeadline({ conclusion }: Report, label: string): boolean {
+  if (conclusion === 'refused') return !DURATIONS_BY_PERIOD_TERM.has(label);
+  return conclusion !== 'accepted' || label !== CLEARANCE_TERM;
 }
 
-export function listDatedDeadlines({ deadlines }: Report): { label: string; date: string }[] {
-  return deadlines.flatMap(({ label, date }) => (date ? { label, date } : []));
+/** The others stay stored, for a change of conclusion and for the next report. */
+export function listApplicableDeadlines(report: Report): Report['deadlines'] {
+  return report.deadlines.filter(({ label }) => isApplicableDeadline(report, label));
+}
+
+/** Returns the deadlines that the PDF prints. */
+export function listDatedDeadlines(report: Report): { label: string; date: string }[] {
+  return listApplicableDeadlines(report).flatMap(({ label, date }) =>
+    date ? { label, date } : [],
+  );
+}
+
+/** Returns the date by which the report's defects must be cleared. */
+export function findClearanceDate(report: Report): string | undefined {
+  return listDatedDeadlines(report).find(({ label }) => label === CLEARANCE_TERM)?.date;
 }
 
 /** Returns the initial date of a new deadline, counted from the inspection. */
 export function suggestDeadlineDate({ inspectionDate }: Report, label: string): string {
-  const duration = DURATIONS_BY_DEADLINE_TERM.get(label) ?? DEFAULT_DEADLINE_DURATION;
+  const duration = DURATIONS_BY_PERIOD_TERM.get(label) ?? DEFAULT_DEADLINE_DURATION;
   return formatIsoDate(add(inspectionDate ? parseISO(inspectionDate) : new Date(), duration));
 }
 

@@ -3,6 +3,8 @@ import type { PDFDocument, PDFImage, PDFRef } from 'pdf-lib/cjs';
 import { embedPlan } from '@/services/plans/planEmbedding';
 import type { FileReference } from '@/types/sync';
 
+import { addNamedResource, findNamedResource } from './pdf/namedResources';
+
 /** Resolves to `null` when the file is neither on the device nor downloadable. */
 export type FileLoader = (file: FileReference) => Promise<Uint8Array | null>;
 
@@ -10,6 +12,13 @@ function getOrCreate<Value>(cache: Map<string, Value>, key: string, create: () =
   const value = cache.get(key) ?? create();
   cache.set(key, value);
   return value;
+}
+
+function areBytesEqual(left: Uint8Array, right: Uint8Array): boolean {
+  for (let index = 0; index < left.length; index++) {
+    if (left[index] !== right[index]) return false;
+  }
+  return left.length === right.length;
 }
 
 /**
@@ -25,6 +34,7 @@ export class EmbeddedFiles {
   private readonly photoBytesByKey = new Map<string, Promise<Uint8Array | null>>();
   private readonly imagesByKey = new Map<string, Promise<PDFImage | null>>();
   private readonly formRefsByKey = new Map<string, Promise<PDFRef | null>>();
+  private readonly embeddedPlans: { key: string; byteCount: number }[] = [];
 
   constructor(
     private readonly document: PDFDocument,
@@ -45,16 +55,43 @@ export class EmbeddedFiles {
     );
   }
 
+  /** Does not keep the bytes, since a plan can take many megabytes. */
+  loadPlan(key: string): Promise<Uint8Array | null> {
+    return this.loadFile({ projectId: this.projectId, key, format: 'pdf' });
+  }
+
   embedPlan(key: string): Promise<PDFRef | null> {
     return getOrCreate(this.formRefsByKey, key, async () => {
-      const planBytes = await this.loadFile({ projectId: this.projectId, key, format: 'pdf' });
-      if (planBytes && planBytes.length > this.freeByteCount) {
-        this.oversizedKeys.add(key);
-        return null;
+      const { context } = this.document;
+      const previewFormRef = findNamedResource(context, key);
+      if (previewFormRef) return previewFormRef;
+
+      const planBytes = await this.loadPlan(key);
+      if (planBytes) {
+        const identicalKey = await this.findIdenticalPlan(planBytes);
+        if (identicalKey) return this.embedPlan(identicalKey);
+        if (planBytes.length > this.freeByteCount) {
+          this.oversizedKeys.add(key);
+          return null;
+        }
+        this.freeByteCount -= planBytes.length;
       }
-      this.freeByteCount -= planBytes?.length ?? 0;
-      return this.embedFile(key, planBytes, (bytes) => embedPlan(this.document, bytes));
+      return this.embedFile(key, planBytes, async (bytes) => {
+        const formRef = await embedPlan(this.document, bytes);
+        this.embeddedPlans.push({ key, byteCount: bytes.length });
+        return formRef;
+      });
     });
+  }
+
+  /** Typical floors often share one sheet, which each floor stores under its own key. */
+  private async findIdenticalPlan(planBytes: Uint8Array): Promise<string | undefined> {
+    for (const { key, byteCount } of this.embeddedPlans) {
+      if (byteCount !== planBytes.length) continue;
+      const embeddedBytes = await this.loadPlan(key);
+      if (embeddedBytes && areBytesEqual(embeddedBytes, planBytes)) return key;
+    }
+    return undefined;
   }
 
   private async embedFile<Result>(

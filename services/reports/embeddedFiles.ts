@@ -69,7 +69,8 @@ export class EmbeddedFiles {
       const planBytes = await this.loadPlan(key);
       if (planBytes) {
         const identicalKey = await this.findIdenticalPlan(planBytes);
-        if (identicalKey) return this.embedPlan(identicalKey);
+        const identicalRef = identicalKey && (await this.embedPlan(identicalKey));
+        if (identicalRef) return addNamedResource(context, key, identicalRef);
         if (planBytes.length > this.freeByteCount) {
           this.oversizedKeys.add(key);
           return null;
@@ -79,7 +80,7 @@ export class EmbeddedFiles {
       return this.embedFile(key, planBytes, async (bytes) => {
         const formRef = await embedPlan(this.document, bytes);
         this.embeddedPlans.push({ key, byteCount: bytes.length });
-        return formRef;
+        return addNamedResource(context, key, formRef);
       });
     });
   }

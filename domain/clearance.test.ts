@@ -1,12 +1,13 @@
 import { recordDispute } from '@/dev/testing/contractorEventFactory';
 import { createDefectEvent } from '@/dev/testing/defectEventFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import type { Defect, Photo } from '@/types/records';
+import type { Defect, Photo, Report } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
 import { buildChange } from './changes';
 import { findRemainingDeadline, summarizeClearance } from './clearance';
 import { listClearanceEvidence, listEvidencePhotos } from './clearanceEvidence';
+import { findClearedHandover } from './clearanceHandover';
 import { listDefectDetails } from './defectDetails';
 import { predictDefect } from './defectPrediction';
 import { buildReinspectionChanges } from './reinspection';
@@ -318,4 +319,41 @@ it("replaces an open defect's due date by the deadline of the report", () => {
   const deadline = findRemainingDeadline(factory.createRecord('report', { deadlines }), defect);
 
   expect(deadline).toBe('2027-02-15');
+});
+
+describe("the handover report that an apartment's clearance report cites", () => {
+  let factory: ProjectFactory;
+  let clearance: Report;
+
+  function createHandover(day: number, fields: Partial<Report> = {}) {
+    return factory.createRecord('report', { status: 'signed', createdAt: getTime(day), ...fields });
+  }
+
+  beforeEach(() => {
+    factory = new ProjectFactory();
+    const scopeUnitId = factory.createRecord('unit').id;
+    clearance = factory.createRecord('report', { kind: 'clearance', scopeUnitId });
+  });
+
+  it("is the apartment's own, despite a later one of the building", () => {
+    const handover = createHandover(10, { scopeUnitId: clearance.scopeUnitId });
+    createHandover(11);
+
+    expect(findClearedHandover(factory.tables, clearance)).toBe(handover);
+  });
+
+  it('is otherwise the latest signed one that contains the apartment', () => {
+    createHandover(10);
+    const handover = createHandover(11);
+    createHandover(12, { status: 'draft' });
+
+    expect(findClearedHandover(factory.tables, clearance)).toBe(handover);
+  });
+
+  it('is never that of another apartment or of one contractor', () => {
+    createHandover(10, { scopeUnitId: factory.createRecord('unit').id });
+    createHandover(11, { scopeContractorId: factory.createRecord('contractor').id });
+
+    expect(findClearedHandover(factory.tables, clearance)).toBeUndefined();
+  });
 });

@@ -18,7 +18,7 @@ import { isClosedWithoutFix } from './reinspection';
 export interface ClearanceEvidence extends DefectDetails {
   fixReport: FixReport | undefined;
   isFixRejected: boolean;
-  /** The photos that show the state which the defect's status describes, the most telling first. */
+  /** The photos of the state that the status describes: the re-inspection's, then the fix's. */
   afterPhotos: Photo[];
   /** Unset unless the time of the re-inspection itself is known. */
   reinspectedAt: string | undefined;

@@ -1,3 +1,4 @@
+import { i18n } from '@/locales';
 import type { Contractor, Defect, Floor, Language, Room, Unit } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
@@ -31,6 +32,13 @@ export function getDefectTitle(defect: Defect, language: Language): string {
 
 export function getContractorLabel(contractor: Contractor): string {
   return joinParts([contractor.cfcCode, contractor.company]);
+}
+
+/** Names a defect's `contractor` or its absence, by default in the app's language. */
+export function getAssigneeLabel(contractor: Contractor | undefined, language?: Language): string {
+  return contractor
+    ? getContractorLabel(contractor)
+    : i18n.t('defects.unassigned', { lng: language });
 }
 
 export function getLocationLabel(

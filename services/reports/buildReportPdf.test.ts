@@ -1,9 +1,11 @@
 import { PDFDict, PDFDocument, PDFHexString, PDFName } from 'pdf-lib/cjs';
 
+import { recordDispute } from '@/dev/testing/contractorEventFactory';
 import { buildJpeg } from '@/dev/testing/jpegFactory';
 import { readPdfText } from '@/dev/testing/pdfQueries';
 import { createPlan } from '@/dev/testing/planFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { readPdf } from '@/dev/testing/readPdf';
 import { createDraft } from '@/dev/testing/reportFactory';
 import { buildFactoryPdf, buildReportText } from '@/dev/testing/reportPdfFactory';
 import { createFactorySource } from '@/dev/testing/reportSourceFactory';
@@ -12,10 +14,10 @@ import { buildReportPdf } from './buildReportPdf';
 import { PAGE_SIZE } from './pdf/styles';
 
 describe.each([
-  ['fr', /Procès-verbal de réception.*Défauts par entreprise.*Page 1 sur 4.*Plans de révision/],
-  ['de', /Abnahmeprotokoll.*Mängel nach Unternehmer.*Seite 1 von 4.*Revisionspläne/],
-  ['it', /Verbale di collaudo.*Difetti per impresa.*Pagina 1 di 4.*Piani di revisione/],
-  ['en', /Handover report.*Defects by contractor.*Page 1 of 4.*As-built drawings/],
+  ['fr', /Procès-verbal de réception.*Défauts par entreprise.*Page 1 sur \d.*Plans de révision/],
+  ['de', /Abnahmeprotokoll.*Mängel nach Unternehmer.*Seite 1 von \d.*Revisionspläne/],
+  ['it', /Verbale di collaudo.*Difetti per impresa.*Pagina 1 di \d.*Piani di revisione/],
+  ['en', /Handover report.*Defects by contractor.*Page 1 of \d.*As-built drawings/],
 ] as const)('the report of one contractor and apartment in %s', (language, expectedText) => {
   const photos = {
     own: buildJpeg('#202020'),
@@ -81,6 +83,56 @@ it('lists a defect without a position or a contractor, with the deadline of the 
   );
 });
 
+describe('a deferred handover with an overdue, disputed defect of a long description', () => {
+  let text: string;
+
+  beforeAll(async () => {
+    const factory = new ProjectFactory();
+    const contractorId = factory.createRecord('contractor').id;
+    const description = 'Line\n'.repeat(60);
+    const fields = { contractorId, description, number: 7, dueDate: '2026-12-01' };
+    recordDispute(factory, factory.createRecord('defect', fields), 'Not ours');
+    text = await buildReportText(factory, {
+      language: 'en',
+      conclusion: 'refused',
+      scopeContractorId: contractorId,
+      deadlines: [
+        { label: 'deadline:defect_clearance', date: '2027-01-29' },
+        { label: 'deadline:notice_period', date: '2029-01-08' },
+      ],
+    });
+  });
+
+  it('qualifies the deadline on the cover', () => {
+    expect(text).toContain('To be fixed by 29.01.2027, unless a defect states another deadline');
+  });
+
+  it('words a due date before the inspection as expired', () => {
+    expect(text).toContain('Deadline expired on 01.12.2026');
+  });
+
+  it('prints no notice period', () => {
+    expect(text).not.toContain('08.01.2029');
+  });
+
+  it("prints the dispute with the contractor's note", () => {
+    expect(text).toMatch(/Disputed by the contractor.*Dispute: “Not ours”/);
+  });
+
+  it('repeats the number of the defect on its second page', () => {
+    expect(text).toContain('No. 7 (continued) Line');
+  });
+});
+
+it('continues the page of the last defect with the deadlines', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('defect', { title: 'Fissure' });
+
+  const pages = await readPdf((await buildFactoryPdf(factory)).bytes, 0.1);
+
+  expect(pages.at(-1)!.text).toMatch(/Fissure.*Délais/s);
+});
+
 it('prints deadlines, documents, keys, readings and remarks', async () => {
   const text = await buildReportText(new ProjectFactory(), {
     documents: ['Notice'],
@@ -90,7 +142,7 @@ it('prints deadlines, documents, keys, readings and remarks', async () => {
   });
 
   expect(text).toContain(
-    'Délais Élimination des défauts 29.01.2027 Documents remis Notice Clés remises Clé de cave 2 ' +
+    'Délais Élimination des défauts 29.01.2027 Documents remis • Notice Clés remises Clé de cave 2 ' +
       'Relevé des compteurs Eau froide 3,2 m³ Remarques Nettoyage à faire',
   );
 });

@@ -3,7 +3,7 @@ import type { TFunction } from 'i18next';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { formatDefectNumber, hasOpenDispute, isOpen, isOverdue } from '@/domain/defects';
 import {
-  getContractorLabel,
+  getAssigneeLabel,
   getDefectTitle,
   getFloorLabel,
   getRoomName,
@@ -64,10 +64,7 @@ const CELL_RENDERERS: Record<Column, CellRenderer> = {
   defect: ({ defect, contractor }, { t, language }) => [
     renderParagraph(getDefectTitle(defect, language), 'title'),
     renderParagraph(defect.description),
-    renderParagraph(
-      contractor ? getContractorLabel(contractor) : t('defects.unassigned'),
-      'contractor',
-    ),
+    renderParagraph(getAssigneeLabel(contractor, language), 'contractor'),
     renderParagraph(
       joinParts([
         t(`reportPdf.severities.${defect.severity}`),

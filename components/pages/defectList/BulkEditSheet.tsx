@@ -13,7 +13,7 @@ import {
   type BulkEditPreview,
   previewBulkEdit,
 } from '@/domain/defectBulkEdit';
-import { getContractorLabel } from '@/domain/labels';
+import { getAssigneeLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
@@ -60,7 +60,7 @@ export function BulkEditSheet({
     switch (edit.field) {
       case 'contractorId': {
         const contractor = findRecord(tables.contractor, edit.value);
-        return contractor ? getContractorLabel(contractor) : t('defects.unassigned');
+        return getAssigneeLabel(contractor);
       }
       case 'dueDate':
         return edit.value ? formatDate(edit.value) : t('defectList.bulkEdit.noDueDate');

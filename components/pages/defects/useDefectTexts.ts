@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 
 import { useLanguage } from '@/components/common/useLanguage';
 import type { DefectDetails } from '@/domain/defectDetails';
-import { getContractorLabel, getDefectTitle, getLocationLabel } from '@/domain/labels';
+import { getAssigneeLabel, getDefectTitle, getLocationLabel } from '@/domain/labels';
 import { joinParts } from '@/utils/text';
 
 interface DefectTexts {
@@ -16,7 +16,7 @@ export function useDefectTexts({ defect, unit, room, contractor }: DefectDetails
   const language = useLanguage();
   return {
     title: getDefectTitle(defect, language),
-    contractor: contractor ? getContractorLabel(contractor) : t('defects.unassigned'),
+    contractor: getAssigneeLabel(contractor, language),
     locationAndCompany: joinParts([
       getLocationLabel(unit, room, language),
       contractor?.company ?? t('defects.unassigned'),

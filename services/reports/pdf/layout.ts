@@ -7,7 +7,7 @@ import { PdfCanvas } from './canvas';
 import type { Fonts } from './fonts';
 import type { Bookmark } from './outline';
 import { CONTENT_RIGHT, CONTENT_WIDTH, PAGE_MARGIN, PAGE_SIZE, TEXT_STYLES } from './styles';
-import { buildTextBlock, type Paragraph, type TextBlock } from './textBlock';
+import { buildTextBlock, type Paragraph, splitTypedText, type TextBlock } from './textBlock';
 
 export type { Paragraph };
 
@@ -15,6 +15,7 @@ const RUNNING_HEADER_TOP = 24;
 const FOOTER_BOTTOM = PAGE_SIZE.height - 24;
 const FOOTER_GAP = 16;
 const PAGE_NUMBER_WIDTH = 100;
+const CONTINUATION_GAP = 4;
 const SECTION_GAP = 20;
 const HEADING_RULE_GAP = 4;
 const HEADING_BOTTOM_GAP = 10;
@@ -34,9 +35,10 @@ export class PdfLayout {
   cursorY = PAGE_MARGIN;
   /** The current page. */
   canvas: PdfCanvas;
-  /** One per heading. */
+  /** One per title and heading. */
   readonly bookmarks: Bookmark[] = [];
   private currentHeading = '';
+  private continuationLabel = '';
   private readonly canvases: PdfCanvas[] = [];
   private readonly footer: TextBlock;
 
@@ -71,6 +73,17 @@ export class PdfLayout {
     if (runningHeader.lines.length === 1) {
       this.drawBlock(runningHeader, { x: PAGE_MARGIN, y: RUNNING_HEADER_TOP });
     }
+    if (this.continuationLabel) {
+      this.writeParagraphs([['emphasis', this.continuationLabel]]);
+      this.cursorY += CONTINUATION_GAP;
+    }
+  }
+
+  /** Runs `writeContent`, and prints `label` at the top of each page that it adds. */
+  writeWithContinuationLabel(label: string, writeContent: () => void): void {
+    this.continuationLabel = label;
+    writeContent();
+    this.continuationLabel = '';
   }
 
   wrapParagraphs(paragraphs: Paragraph[], width = CONTENT_WIDTH): TextBlock {
@@ -99,6 +112,12 @@ export class PdfLayout {
     this.writeBlock(this.wrapParagraphs(paragraphs));
   }
 
+  /** Writes the title of a part that numbers its own pages. */
+  writeTitle(text: string): void {
+    this.bookmarks.push({ title: text, pageIndex: this.getPageIndex(), y: 0 });
+    this.writeParagraphs([['title', text]]);
+  }
+
   /** Keeps the heading on one page with the first `contentHeight` of what follows. */
   writeHeading(text: string, contentHeight = 40): void {
     const block = this.wrapParagraphs([['heading', text]]);
@@ -118,7 +137,7 @@ export class PdfLayout {
     return Math.max(labelBlock.height, valueBlock.height) + 2 * ROW_PADDING;
   }
 
-  /** Writes one row of a two-column table. `value` can be taller than a page. */
+  /** Writes one row of a two-column table. `value` keeps its line breaks and can be taller than a page. */
   writeRow(label: string, value: string): void {
     const [labelBlock, valueBlock] = this.wrapRow(label, value);
     const unbrokenHeight = Math.min(valueBlock.height, MAX_UNBROKEN_VALUE_HEIGHT);
@@ -154,7 +173,7 @@ export class PdfLayout {
   private wrapRow(label: string, value: string): [TextBlock, TextBlock] {
     return [
       this.wrapParagraphs([['secondary', label]], ROW_LABEL_WIDTH),
-      this.wrapParagraphs([['body', value]], CONTENT_RIGHT - ROW_VALUE_X),
+      this.wrapParagraphs(splitTypedText(value), CONTENT_RIGHT - ROW_VALUE_X),
     ];
   }
 

@@ -104,8 +104,16 @@ describe('a clearance report with every status', () => {
       factory.createRecord('defect', { contractorId, ...fields });
     }
     recordDispute(factory, factory.createRecord('defect', { contractorId }), 'Not ours');
+    factory.createRecord('report', { status: 'signed', inspectionDate: '2027-01-04' });
+    createDraft(factory);
     const text = await buildReportText(factory, { ...CLEARANCE_FIELDS, language: 'en' });
     [entriesText = '', remainingText = ''] = text.split('Defects that remain open');
+  });
+
+  it('names its re-inspection and the handover report on the cover', () => {
+    expect(entriesText).toContain(
+      'Re-inspection 08.01.2027 Refers to Handover report of 04.01.2027, version 1',
+    );
   });
 
   it('counts what remains open on the cover', () => {
@@ -127,6 +135,10 @@ describe('a clearance report with every status', () => {
     /not yet re-inspected \(1\).*Store/,
   ])('lists what remains open: %s', (expectedText) => {
     expect(remainingText).toMatch(expectedText);
+  });
+
+  it('names the floor of a remaining defect', () => {
+    expect(remainingText).toContain('1er étage · Apartment A-11 · Séjour');
   });
 
   it('lists no closed defect as remaining', () => {

@@ -4,22 +4,17 @@ import { splitIntoChunks } from '@/utils/collections';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
-import { CONTENT_RIGHT, CORNER_RADIUS, PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
+import { CONTENT_RIGHT, CORNER_RADIUS, TEXT_STYLES } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
-import { listNoteParagraphs, listSummaryParagraphs } from './clearanceText';
-import { drawDefectMarker, MARKER_RADIUS } from './defectMarker';
+import { listNoteParagraphs, listClearanceSummary } from './clearanceText';
+import { ENTRY_GAP, getEntryColumn, writeEntryFrame } from './entryFrame';
 import { drawPhoto, type EmbeddedPhoto, embedPhotos } from './photos';
 
-const PADDING = 11;
-const GAP = 8;
 const CAPTION_GAP = 3;
-const TEXT_X = PAGE_MARGIN + 2 * MARKER_RADIUS + GAP;
 const PHOTO_SIZE = { width: 132, height: 99 };
-const COLUMN_WIDTH = PHOTO_SIZE.width + GAP;
+const COLUMN_WIDTH = PHOTO_SIZE.width + ENTRY_GAP;
 const FIGURE_HEIGHT = PHOTO_SIZE.height + CAPTION_GAP + TEXT_STYLES.footer.lineHeight;
 const PHOTO_COUNT_PER_ROW = 3;
-// A taller entry may continue on the next page.
-const MAX_UNBROKEN_HEIGHT = 340;
 
 /** Returns a frame at the cursor. Column 0 is at the right margin. */
 function getPhotoFrame({ layout }: ReportContext, columnIndex: number): Rectangle {
@@ -69,35 +64,33 @@ export async function writeClearanceEntry(
   const photoRows = splitIntoChunks([...otherBefore, ...otherAfter], PHOTO_COUNT_PER_ROW);
 
   const hasPhotos = embeddedPhotos.length > 0;
-  const textWidth = CONTENT_RIGHT - TEXT_X;
+  const column = getEntryColumn(evidence.defect);
   const summary = layout.wrapParagraphs(
-    listSummaryParagraphs(context, evidence),
-    hasPhotos ? textWidth - 2 * COLUMN_WIDTH : textWidth,
+    listClearanceSummary(context, evidence),
+    hasPhotos ? column.width - 2 * COLUMN_WIDTH : column.width,
   );
-  const notes = layout.wrapParagraphs([...listNoteParagraphs(evidence, t), ...notices], textWidth);
+  const notes = layout.wrapParagraphs(
+    [...listNoteParagraphs(evidence, t), ...notices],
+    column.width,
+  );
   const summaryHeight = Math.max(summary.height, hasPhotos ? FIGURE_HEIGHT : 0);
   const notesGap = notes.height > 0 ? CAPTION_GAP : 0;
-  const height = summaryHeight + notesGap + notes.height + photoRows.length * (GAP + FIGURE_HEIGHT);
+  const height =
+    summaryHeight + notesGap + notes.height + photoRows.length * (ENTRY_GAP + FIGURE_HEIGHT);
 
-  layout.ensureSpace(Math.min(height + 2 * PADDING, MAX_UNBROKEN_HEIGHT));
-  layout.cursorY += PADDING;
-  drawDefectMarker(layout.canvas, evidence.defect, {
-    x: PAGE_MARGIN + MARKER_RADIUS,
-    y: layout.cursorY + TEXT_STYLES.label.lineHeight / 2,
+  writeEntryFrame(context, evidence.defect, height, () => {
+    if (before) drawFigure(context, before, 1);
+    if (after) drawFigure(context, after, 0);
+    if (before && evidence.afterPhotos.length === 0) drawAfterPlaceholder(context);
+    layout.writeBlock(summary, column.x);
+    layout.cursorY += summaryHeight - summary.height + notesGap;
+    layout.writeBlock(notes, column.x);
+
+    for (const photos of photoRows) {
+      layout.cursorY += ENTRY_GAP;
+      layout.ensureSpace(FIGURE_HEIGHT);
+      photos.forEach((photo, index) => drawFigure(context, photo, photos.length - 1 - index));
+      layout.cursorY += FIGURE_HEIGHT;
+    }
   });
-  if (before) drawFigure(context, before, 1);
-  if (after) drawFigure(context, after, 0);
-  if (before && evidence.afterPhotos.length === 0) drawAfterPlaceholder(context);
-  layout.writeBlock(summary, TEXT_X);
-  layout.cursorY += summaryHeight - summary.height + notesGap;
-  layout.writeBlock(notes, TEXT_X);
-
-  for (const photos of photoRows) {
-    layout.cursorY += GAP;
-    layout.ensureSpace(FIGURE_HEIGHT);
-    photos.forEach((photo, index) => drawFigure(context, photo, photos.length - 1 - index));
-    layout.cursorY += FIGURE_HEIGHT;
-  }
-  layout.cursorY += PADDING;
-  layout.drawRule();
 }

@@ -1,36 +1,33 @@
 import { findRemainingDeadline, getClearanceStatus, REMAINING_STATUSES } from '@/domain/clearance';
 import type { ClearanceEvidence } from '@/domain/clearanceEvidence';
 import { compareByLocation } from '@/domain/defectDetails';
-import { getDefectTitle, getLocationLabel } from '@/domain/labels';
+import { getAssigneeLabel, getDefectTitle, getRoomName } from '@/domain/labels';
+import { getUnitTitle } from '@/domain/reportScope';
 import type { ProgressReporter } from '@/services/plans/progress';
 import { groupBy } from '@/utils/collections';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 import type { Paragraph } from '../pdf/layout';
-import { CONTENT_RIGHT, PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
+import { CONTENT_RIGHT, TEXT_STYLES } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
-import { formatContractor, listReasonParagraphs } from './clearanceText';
-import { drawDefectMarker, MARKER_RADIUS } from './defectMarker';
+import { listReasonParagraphs } from './clearanceText';
+import { formatDeadline } from './deadlineText';
+import { ENTRY_GAP, getEntryColumn, writeEntryFrame } from './entryFrame';
 
-const PADDING = 7;
-const GAP = 8;
 const GROUP_GAP = 14;
-const TEXT_X = PAGE_MARGIN + 2 * MARKER_RADIUS + GAP;
 const DEADLINE_WIDTH = 150;
-const USUAL_ROW_HEIGHT = 60;
-// A taller row may continue on the next page.
-const MAX_UNBROKEN_HEIGHT = 200;
+// A group's title and its first row.
+const GROUP_START_HEIGHT = TEXT_STYLES.label.lineHeight + 100;
 
 function listDeadlineParagraphs(
-  { report, t }: ReportContext,
+  context: ReportContext,
   { defect }: ClearanceEvidence,
 ): Paragraph[] {
+  const { report, t } = context;
   const deadline = findRemainingDeadline(report, defect);
   if (!deadline) return [['secondary', t('clearancePdf.remaining.noDeadline')]];
-  const paragraphs: Paragraph[] = [
-    ['emphasis', t('reportPdf.dueBy', { date: formatDate(deadline) })],
-  ];
+  const paragraphs: Paragraph[] = [['emphasis', formatDeadline(context, deadline)]];
   if (defect.dueDate && defect.dueDate !== deadline) {
     const date = formatDate(defect.dueDate);
     paragraphs.push(['secondary', t('clearancePdf.remaining.previousDeadline', { date })]);
@@ -39,33 +36,34 @@ function listDeadlineParagraphs(
 }
 
 function writeRow(context: ReportContext, evidence: ClearanceEvidence): void {
-  const { layout, report, t } = context;
-  const { defect, unit, room } = evidence;
-  const location = getLocationLabel(unit, room, report.language);
+  const { layout, tables, report, t } = context;
+  const { defect, unit, room, contractor } = evidence;
+  const { language } = report;
+  const location = joinParts([
+    unit && getUnitTitle(tables, unit, language),
+    room && getRoomName(room, language),
+  ]);
+  const column = getEntryColumn(defect);
   const deadline = layout.wrapParagraphs(listDeadlineParagraphs(context, evidence), DEADLINE_WIDTH);
   const text = layout.wrapParagraphs(
     [
-      ['emphasis', getDefectTitle(defect, report.language)],
-      ['secondary', joinParts([location, formatContractor(evidence, t)])],
+      ['emphasis', getDefectTitle(defect, language)],
+      ['secondary', location],
+      ['secondary', getAssigneeLabel(contractor, language)],
       ...listReasonParagraphs(evidence, t),
     ],
-    CONTENT_RIGHT - TEXT_X - GAP - DEADLINE_WIDTH,
+    column.width - ENTRY_GAP - DEADLINE_WIDTH,
   );
 
   const height = Math.max(text.height, deadline.height);
-  layout.ensureSpace(Math.min(height + 2 * PADDING, MAX_UNBROKEN_HEIGHT));
-  layout.cursorY += PADDING;
-  drawDefectMarker(layout.canvas, defect, {
-    x: PAGE_MARGIN + MARKER_RADIUS,
-    y: layout.cursorY + MARKER_RADIUS,
+  writeEntryFrame(context, defect, height, () => {
+    layout.drawBlock(deadline, { x: CONTENT_RIGHT, y: layout.cursorY }, 1);
+    layout.writeBlock(text, column.x);
+    layout.cursorY += height - text.height;
   });
-  layout.drawBlock(deadline, { x: CONTENT_RIGHT, y: layout.cursorY }, 1);
-  layout.writeBlock(text, TEXT_X);
-  layout.cursorY += height - text.height + PADDING;
-  layout.drawRule();
 }
 
-/** Lists the open defects among `evidenceList` by status, from a new page. */
+/** Lists the open defects among `evidenceList` by status. */
 export async function writeRemainingDefects(
   context: ReportContext,
   evidenceList: ClearanceEvidence[],
@@ -76,11 +74,10 @@ export async function writeRemainingDefects(
   const statuses = REMAINING_STATUSES.filter((status) => groups.has(status));
   if (statuses.length === 0) return;
 
-  layout.addPage();
-  layout.writeHeading(t('clearancePdf.remaining.title'));
+  layout.writeHeading(t('clearancePdf.remaining.title'), GROUP_START_HEIGHT);
   for (const status of statuses) {
     const group = (groups.get(status) ?? []).sort(compareByLocation);
-    layout.ensureSpace(TEXT_STYLES.label.lineHeight + USUAL_ROW_HEIGHT);
+    layout.ensureSpace(GROUP_START_HEIGHT);
     layout.writeParagraphs([
       ['label', `${t(`clearancePdf.statuses.${status}`)} (${group.length})`],
     ]);

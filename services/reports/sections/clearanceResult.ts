@@ -1,17 +1,17 @@
 import { summarizeClearance } from '@/domain/clearance';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { findClearanceDate } from '@/domain/reportEntries';
-import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 import type { ReportContext } from '../reportContext';
 import { writeResultBox } from './conclusion';
+import { formatDeadline } from './deadlineText';
 
 /** Writes the box on the cover. A clearance report's result is computed, not chosen. */
 export function writeClearanceResult(context: ReportContext, defects: DefectDetails[]): void {
   const { report, t } = context;
   const { result, remainingCount, statusCounts } = summarizeClearance(defects);
-  const deadline = remainingCount > 0 && findClearanceDate(report);
+  const deadline = remainingCount > 0 ? findClearanceDate(report) : undefined;
   const counts = statusCounts.map(({ status, count }) =>
     t(`clearancePdf.counts.${status}`, { count }),
   );
@@ -24,7 +24,7 @@ export function writeClearanceResult(context: ReportContext, defects: DefectDeta
         t(`clearancePdf.result.${result}`, { count: remainingCount, total: defects.length }),
       ],
       ['body', joinParts(counts)],
-      ['emphasis', deadline ? t('reportPdf.dueBy', { date: formatDate(deadline) }) : ''],
+      ['emphasis', formatDeadline(context, deadline)],
     ],
     remainingCount > 0 ? 'warning' : 'success',
   );

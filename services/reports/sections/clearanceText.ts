@@ -6,13 +6,14 @@ import {
   getClearanceStatus,
 } from '@/domain/clearance';
 import type { ClearanceEvidence } from '@/domain/clearanceEvidence';
-import { getContractorLabel, getDefectTitle } from '@/domain/labels';
+import { getAssigneeLabel, getDefectTitle } from '@/domain/labels';
 import { getDisplayedStatus } from '@/domain/reinspection';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 import { type Paragraph, splitTypedText } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
+import { formatDeadline } from './deadlineText';
 import { formatLocation } from './defect';
 
 const STYLE_NAMES_BY_STATUS: Record<ClearanceStatus, Paragraph[0]> = {
@@ -49,12 +50,8 @@ function formatResultDate(
   return t('clearancePdf.resultRecordedOn', { date: formatDate(resultRecordedAt) });
 }
 
-export function formatContractor({ contractor }: ClearanceEvidence, t: TFunction): string {
-  return contractor ? getContractorLabel(contractor) : t('defects.unassigned');
-}
-
 /** Returns what the defect is, its dates and its status. */
-export function listSummaryParagraphs(
+export function listClearanceSummary(
   context: ReportContext,
   evidence: ClearanceEvidence,
 ): Paragraph[] {
@@ -65,13 +62,13 @@ export function listSummaryParagraphs(
   return [
     ['label', getDefectTitle(defect, report.language)],
     ['body', formatLocation(context, evidence)],
-    ['body', formatContractor(evidence, t)],
+    ['body', getAssigneeLabel(evidence.contractor, report.language)],
     ['body', defect.severity === 'major' ? t('reportPdf.severities.major') : ''],
     ['secondary', t('clearancePdf.foundOn', { date: formatDate(defect.createdAt) })],
     ['secondary', formatFixDate(context, evidence)],
     ['secondary', formatResultDate(evidence, t)],
     [STYLE_NAMES_BY_STATUS[status], t(`clearancePdf.statuses.${status}`)],
-    ['emphasis', deadline ? t('reportPdf.dueBy', { date: formatDate(deadline) }) : ''],
+    ['emphasis', formatDeadline(context, deadline)],
   ];
 }
 

@@ -8,6 +8,7 @@ import { joinParts } from '@/utils/text';
 import { CONTENT_WIDTH, CORNER_RADIUS, PAGE_MARGIN } from '../pdf/styles';
 import type { Paragraph } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
+import { formatDeadline } from './deadlineText';
 
 const PADDING = 12;
 const BAR_WIDTH = 3;
@@ -39,6 +40,19 @@ function formatDefectCounts({ t }: ReportContext, defects: DefectDetails[]): str
   ]);
 }
 
+/** A defect's own due date takes precedence over the report's deadline. */
+function formatReportDeadline(context: ReportContext, defects: DefectDetails[]): string {
+  const { report, t } = context;
+  const deadline = findClearanceDate(report);
+  if (!deadline) return '';
+  const hasOtherDueDate = defects.some(
+    ({ defect }) => defect.dueDate && defect.dueDate !== deadline,
+  );
+  return hasOtherDueDate
+    ? t('reportPdf.dueByDefault', { date: formatDate(deadline) })
+    : formatDeadline(context, deadline);
+}
+
 export function writeResultBox(
   { layout }: ReportContext,
   paragraphs: Paragraph[],
@@ -66,12 +80,11 @@ export function writeConclusion(context: ReportContext, defects: DefectDetails[]
   const { report, t } = context;
   const { conclusion } = report;
   if (!conclusion) throw new Error(`Report "${report.id}" has no conclusion`);
-  const dueDate = conclusion === 'accepted' ? undefined : findClearanceDate(report);
   const paragraphs: Paragraph[] = [
     ['secondary', t('reports.fields.conclusion')],
     ['conclusion', formatConclusion(context, conclusion, defects)],
     ['body', formatDefectCounts(context, defects)],
-    ['emphasis', dueDate ? t('reportPdf.dueBy', { date: formatDate(dueDate) }) : ''],
+    ['emphasis', formatReportDeadline(context, defects)],
   ];
   writeResultBox(context, paragraphs, TONES_BY_CONCLUSION[conclusion]);
 }

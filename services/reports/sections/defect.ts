@@ -1,33 +1,28 @@
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
-import { getPosition } from '@/domain/defects';
-import { getContractorLabel, getDefectTitle, getRoomName } from '@/domain/labels';
-import { getDisplayedStatus } from '@/domain/reinspection';
+import { getPosition, hasOpenDispute } from '@/domain/defects';
+import { buildDisputeIndex, findDispute } from '@/domain/disputes';
+import { getAssigneeLabel, getDefectTitle, getRoomName } from '@/domain/labels';
 import { findClearanceDate } from '@/domain/reportEntries';
 import { isOffCurrentPlan } from '@/domain/reportPlans';
+import type { Defect } from '@/types/records';
 import { splitIntoChunks } from '@/utils/collections';
-import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 import type { PdfLayout } from '../pdf/layout';
-import { CONTENT_RIGHT, PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
+import { CONTENT_RIGHT } from '../pdf/styles';
 import { type Paragraph, splitTypedText } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
-import { drawDefectMarker, MARKER_RADIUS } from './defectMarker';
+import { formatDeadline } from './deadlineText';
+import { ENTRY_GAP, ENTRY_PADDING, getEntryColumn, writeEntryFrame } from './entryFrame';
 import { drawPhoto, type EmbeddedPhoto, embedPhotos } from './photos';
 
-const PADDING = 11;
-const GAP = 8;
-const TEXT_X = PAGE_MARGIN + 2 * MARKER_RADIUS + GAP;
-const TEXT_WIDTH = CONTENT_RIGHT - TEXT_X;
 const PHOTO_WIDTH = 120;
 const PHOTO_HEIGHT = 90;
 const PHOTO_COUNT_BESIDE_TEXT = 2;
 const PHOTO_COUNT_PER_ROW = 4;
 // A longer description goes below the photos, at full width.
 const MAX_SIDE_TEXT_HEIGHT = 150;
-// A taller defect may continue on the next page.
-const MAX_UNBROKEN_HEIGHT = 340;
-export const USUAL_DEFECT_HEIGHT = PHOTO_HEIGHT + 2 * PADDING;
+export const TYPICAL_DEFECT_HEIGHT = PHOTO_HEIGHT + 2 * ENTRY_PADDING;
 
 export function formatLocation(
   { tables, report, t }: ReportContext,
@@ -40,21 +35,35 @@ export function formatLocation(
   ]);
 }
 
-function listSummaryParagraphs(context: ReportContext, details: DefectDetails): Paragraph[] {
+function listStatusLabels({ t }: ReportContext, defect: Defect): string[] {
+  return [
+    defect.status === 'noncompliant' ? t('reportPdf.noncompliant') : '',
+    defect.status === 'fix_reported' ? t('clearancePdf.statuses.fix_reported') : '',
+    hasOpenDispute(defect) ? t('clearancePdf.statuses.disputed') : '',
+  ];
+}
+
+/** The note is addressed to the site management, so only the contractor's own report prints it. */
+function formatDisputeNote({ tables, report, t }: ReportContext, defect: Defect): string {
+  if (report.scopeContractorId === null || !hasOpenDispute(defect)) return '';
+  const dispute = findDispute(buildDisputeIndex(tables.defect_event), defect);
+  return dispute ? t('clearancePdf.disputeNote', { text: dispute.event.note }) : '';
+}
+
+function listHandoverSummary(context: ReportContext, details: DefectDetails): Paragraph[] {
   const { report, t } = context;
   const { defect, contractor } = details;
-  const dueDate = defect.dueDate ?? findClearanceDate(report);
   const classification = joinParts([
     t(`reportPdf.severities.${defect.severity}`),
     t(`reportPdf.priorities.${defect.priority}`),
-    defect.status !== 'open' && t(`defects.statuses.${getDisplayedStatus(defect)}`),
   ]);
   return [
     ['label', getDefectTitle(defect, report.language)],
     ['body', formatLocation(context, details)],
-    ['body', contractor ? getContractorLabel(contractor) : t('defects.unassigned')],
+    ['body', getAssigneeLabel(contractor, report.language)],
     [defect.severity === 'major' ? 'error' : 'secondary', classification],
-    ['emphasis', dueDate ? t('reportPdf.dueBy', { date: formatDate(dueDate) }) : ''],
+    ['warning', joinParts(listStatusLabels(context, defect))],
+    ['emphasis', formatDeadline(context, defect.dueDate ?? findClearanceDate(report))],
   ];
 }
 
@@ -64,48 +73,48 @@ function drawPhotoRow(layout: PdfLayout, photos: EmbeddedPhoto[]): void {
   for (const photo of [...photos].reverse()) {
     const size = photo.image.scaleToFit(PHOTO_WIDTH, PHOTO_HEIGHT);
     drawPhoto(layout.canvas, photo, { x: right - size.width, y: layout.cursorY, ...size });
-    right -= size.width + GAP;
+    right -= size.width + ENTRY_GAP;
   }
 }
 
 /** Writes a defect's marker, text and the thumbnails of its original photos. */
 export async function writeDefect(context: ReportContext, details: DefectDetails): Promise<void> {
   const { layout } = context;
+  const { defect } = details;
   const { embeddedPhotos, notices } = await embedPhotos(context, listPhotos(details, 'initial'));
   const sidePhotos = embeddedPhotos.slice(0, PHOTO_COUNT_BESIDE_TEXT);
   const photoRows = splitIntoChunks(embeddedPhotos.slice(sidePhotos.length), PHOTO_COUNT_PER_ROW);
 
-  const sideWidth = TEXT_WIDTH - sidePhotos.length * (PHOTO_WIDTH + GAP);
-  const summary = layout.wrapParagraphs(listSummaryParagraphs(context, details), sideWidth);
-  const bodyParagraphs = [...splitTypedText(details.defect.description), ...notices];
+  const column = getEntryColumn(defect);
+  const sideWidth = column.width - sidePhotos.length * (PHOTO_WIDTH + ENTRY_GAP);
+  const summary = layout.wrapParagraphs(listHandoverSummary(context, details), sideWidth);
+  const bodyParagraphs = [
+    ...splitTypedText(defect.description),
+    ...splitTypedText(formatDisputeNote(context, defect)),
+    ...notices,
+  ];
   const sideBody = layout.wrapParagraphs(bodyParagraphs, sideWidth);
   const isBodyBelowPhotos =
     sidePhotos.length > 0 && summary.height + sideBody.height > MAX_SIDE_TEXT_HEIGHT;
-  const body = isBodyBelowPhotos ? layout.wrapParagraphs(bodyParagraphs, TEXT_WIDTH) : sideBody;
+  const body = isBodyBelowPhotos ? layout.wrapParagraphs(bodyParagraphs, column.width) : sideBody;
 
   const photoHeight = sidePhotos.length > 0 ? PHOTO_HEIGHT : 0;
-  const bodyGap = isBodyBelowPhotos ? Math.max(0, photoHeight + GAP - summary.height) : 0;
+  const bodyGap = isBodyBelowPhotos ? Math.max(0, photoHeight + ENTRY_GAP - summary.height) : 0;
   const textHeight = summary.height + bodyGap + body.height;
-  const height = Math.max(photoHeight, textHeight) + photoRows.length * (GAP + PHOTO_HEIGHT);
+  const height = Math.max(photoHeight, textHeight) + photoRows.length * (ENTRY_GAP + PHOTO_HEIGHT);
 
-  layout.ensureSpace(Math.min(height + 2 * PADDING, MAX_UNBROKEN_HEIGHT));
-  layout.cursorY += PADDING;
-  drawDefectMarker(layout.canvas, details.defect, {
-    x: PAGE_MARGIN + MARKER_RADIUS,
-    y: layout.cursorY + TEXT_STYLES.label.lineHeight / 2,
+  writeEntryFrame(context, defect, height, () => {
+    drawPhotoRow(layout, sidePhotos);
+    layout.writeBlock(summary, column.x);
+    layout.cursorY += bodyGap;
+    layout.writeBlock(body, column.x);
+    layout.cursorY += Math.max(0, photoHeight - textHeight);
+
+    for (const rowPhotos of photoRows) {
+      layout.cursorY += ENTRY_GAP;
+      layout.ensureSpace(PHOTO_HEIGHT);
+      drawPhotoRow(layout, rowPhotos);
+      layout.cursorY += PHOTO_HEIGHT;
+    }
   });
-  drawPhotoRow(layout, sidePhotos);
-  layout.writeBlock(summary, TEXT_X);
-  layout.cursorY += bodyGap;
-  layout.writeBlock(body, TEXT_X);
-  layout.cursorY += Math.max(0, photoHeight - textHeight);
-
-  for (const rowPhotos of photoRows) {
-    layout.cursorY += GAP;
-    layout.ensureSpace(PHOTO_HEIGHT);
-    drawPhotoRow(layout, rowPhotos);
-    layout.cursorY += PHOTO_HEIGHT;
-  }
-  layout.cursorY += PADDING;
-  layout.drawRule();
 }

@@ -2,9 +2,13 @@ import { translateTerm } from '@/domain/catalogues/reportTerms';
 import { listDatedDeadlines } from '@/domain/reportEntries';
 import { formatDate } from '@/utils/dates';
 
-import { type Paragraph, splitTypedText } from '../pdf/textBlock';
+import { CONTENT_WIDTH, PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
+import { splitTypedText } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
 import type { LabelledValue } from './parties';
+
+const BULLET_INDENT = 12;
+const MISSING_VALUE = '–';
 
 /** The label of each row is a term id or typed text. */
 function writeRowSection(
@@ -19,35 +23,40 @@ function writeRowSection(
   });
 }
 
-function writeTextSection(
-  { layout }: ReportContext,
-  heading: string,
-  paragraphs: Paragraph[],
-): void {
-  const block = layout.wrapParagraphs(paragraphs);
+function writeDocuments({ layout, report, t }: ReportContext): void {
+  report.documents.forEach((term, index) => {
+    const label = translateTerm(term, report.language);
+    const block = layout.wrapParagraphs([['body', label]], CONTENT_WIDTH - BULLET_INDENT);
+    if (index === 0) layout.writeHeading(t('reports.fields.documents'), block.height);
+    layout.ensureSpace(block.height);
+    layout.canvas.drawText('•', TEXT_STYLES.emphasis, { x: PAGE_MARGIN, y: layout.cursorY });
+    layout.writeBlock(block, PAGE_MARGIN + BULLET_INDENT);
+  });
+}
+
+function writeRemarks({ layout, report, t }: ReportContext): void {
+  const block = layout.wrapParagraphs(splitTypedText(report.remarks));
   if (block.height === 0) return;
-  layout.writeHeading(heading);
+  layout.writeHeading(t('reports.fields.remarks'));
   layout.writeBlock(block);
 }
 
-/** Starts a new page with those of deadlines, documents, keys, readings and remarks that exist. */
+/** Writes those of deadlines, documents, keys, readings and remarks that exist. */
 export function writeHandoverItems(context: ReportContext): void {
-  const { layout, report, t } = context;
+  const { report, t } = context;
   const deadlineRows = listDatedDeadlines(report).map(({ label, date }): LabelledValue => [
     label,
     formatDate(date),
   ]);
-  const documentLines = report.documents.map((label): Paragraph => [
-    'body',
-    translateTerm(label, report.language),
-  ]);
   const keyRows = report.keys.map(({ label, count }): LabelledValue => [label, String(count)]);
-  const readingRows = report.meterReadings.map(({ label, value }): LabelledValue => [label, value]);
+  const readingRows = report.meterReadings.map(({ label, value }): LabelledValue => [
+    label,
+    value.trim() || MISSING_VALUE,
+  ]);
 
-  layout.addPage();
   writeRowSection(context, t('reports.fields.deadlines'), deadlineRows);
-  writeTextSection(context, t('reports.fields.documents'), documentLines);
+  writeDocuments(context);
   writeRowSection(context, t('reports.fields.keys'), keyRows);
   writeRowSection(context, t('reports.fields.meterReadings'), readingRows);
-  writeTextSection(context, t('reports.fields.remarks'), splitTypedText(report.remarks));
+  writeRemarks(context);
 }

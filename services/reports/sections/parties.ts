@@ -1,6 +1,8 @@
 import { ROLE_TERMS } from '@/domain/catalogues/reportTerms';
+import { findClearedHandover } from '@/domain/clearanceHandover';
 import { findRecord } from '@/domain/projectTables';
 import { getReportDate, listSignatories } from '@/domain/reports';
+import { getScopeLabel } from '@/domain/reportScope';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
@@ -8,7 +10,7 @@ import type { ReportContext } from '../reportContext';
 
 export type LabelledValue = [label: string, value: string];
 
-function formatContractor({ tables, report, t }: ReportContext): string {
+function formatScopeContractor({ tables, report, t }: ReportContext): string {
   const contractor = findRecord(tables.contractor, report.scopeContractorId);
   if (!contractor) return '';
   return t('reportPdf.contractor', { company: contractor.company, cfcCode: contractor.cfcCode });
@@ -34,6 +36,19 @@ function formatReplacement({ tables, report, t }: ReportContext): string {
   });
 }
 
+function formatClearedHandover({ tables, report, t }: ReportContext): string {
+  const handover = report.kind === 'clearance' && findClearedHandover(tables, report);
+  if (!handover) return '';
+  const scopeLabel = getScopeLabel(tables, handover, report.language);
+  return joinParts([
+    t('clearancePdf.handover', {
+      date: formatDate(getReportDate(handover)),
+      version: handover.versionNumber,
+    }),
+    scopeLabel !== getScopeLabel(tables, report, report.language) && scopeLabel,
+  ]);
+}
+
 /** Returns the cover's rows that have a value. */
 export function listPartyRows(context: ReportContext): LabelledValue[] {
   const { project, report, t } = context;
@@ -46,12 +61,17 @@ export function listPartyRows(context: ReportContext): LabelledValue[] {
     [ROLE_TERMS['role:client'][language], project.clientName],
     [ROLE_TERMS['role:buyer'][language], formatBuyers(context)],
     [ROLE_TERMS['role:site_management'][language], project.siteManagementName],
-    [ROLE_TERMS['role:contractor'][language], formatContractor(context)],
+    [ROLE_TERMS['role:contractor'][language], formatScopeContractor(context)],
     [t('reports.fields.contractBasis'), t(`reports.contractBases.${report.contractBasis}`)],
     [
-      t('reports.fields.inspectionDate'),
+      t(
+        report.kind === 'clearance'
+          ? 'clearancePdf.inspectionDate'
+          : 'reports.fields.inspectionDate',
+      ),
       joinParts([inspectionDate && formatDate(inspectionDate), inspectionLocation]),
     ],
+    [t('clearancePdf.handoverLabel'), formatClearedHandover(context)],
     [t('reportPdf.versionLabel'), formatReplacement(context)],
   ];
   return rows.filter(([, value]) => value);

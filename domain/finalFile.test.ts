@@ -1,6 +1,6 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
-import { summariseFinalFile } from './finalFile';
+import { summarizeFinalFile } from './finalFile';
 
 /** Adds a floor with a plan, and an apartment with a defect, a photo and a signed report. */
 function createApartment(factory: ProjectFactory) {
@@ -19,7 +19,7 @@ it('counts every apartment for the whole building', () => {
   createApartment(factory);
   createApartment(factory);
 
-  expect(summariseFinalFile(factory.tables, null, [])).toMatchObject({
+  expect(summarizeFinalFile(factory.tables, null, [])).toMatchObject({
     signedReportCount: 2,
     planCount: 2,
     photoCount: 2,
@@ -33,7 +33,7 @@ it('counts nothing of the neighbours or the building for an apartment', () => {
   createApartment(factory);
   factory.createRecord('report', { status: 'signed' });
 
-  expect(summariseFinalFile(factory.tables, unit.id, [])).toMatchObject({
+  expect(summarizeFinalFile(factory.tables, unit.id, [])).toMatchObject({
     signedReportCount: 1,
     planCount: 1,
     photoCount: 1,
@@ -46,7 +46,7 @@ it('does not await a photo that this device will upload', () => {
   const { photo } = createApartment(factory);
   createApartment(factory);
 
-  const summary = summariseFinalFile(factory.tables, null, [{ key: photo.storageKey }]);
+  const summary = summarizeFinalFile(factory.tables, null, [{ key: photo.storageKey }]);
 
   expect(summary.awaitedPhotoCount).toBe(1);
 });

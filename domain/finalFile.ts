@@ -42,7 +42,7 @@ export function getExportScopeLabel(
  * Predicts the content of a final file. That of an apartment holds only the reports of that
  * apartment, since those of its floor or of the building show the neighbours' defects.
  */
-export function summariseFinalFile(
+export function summarizeFinalFile(
   tables: ProjectTables,
   scopeUnitId: string | null,
   localUploads: Pick<PendingUpload, 'key'>[],

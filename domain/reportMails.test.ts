@@ -5,14 +5,16 @@ import { listMailCandidates } from './reportMails';
 
 const PAINTER = { company: 'Peinture SA', email: 'info@peinture.example' };
 const ELECTRICIAN = { company: 'Elektro AG', email: 'info@elektro.example' };
+const BUYER = { role: 'role:buyer', email: 'buyer@home.example' };
 
-function listCandidates(scope: 'painter' | 'all', signatories: Partial<Signatory>[] = []) {
+function listCandidates(scope: 'painter' | 'unit' | 'all', signatories: Partial<Signatory>[] = []) {
   const factory = new ProjectFactory();
   factory.createRecord('contractor', ELECTRICIAN);
   const painter = factory.createRecord('contractor', PAINTER);
   factory.createRecord('project_member', { email: 'colleague@firm.example' });
   const report = factory.createRecord('report', {
     scopeContractorId: scope === 'painter' ? painter.id : null,
+    scopeUnitId: scope === 'unit' ? factory.createRecord('unit').id : null,
   });
   for (const fields of signatories) factory.createRecord('signatory', fields);
   return listMailCandidates(factory.tables, report);
@@ -28,10 +30,15 @@ it('preselects a contractor for its own report', () => {
   expect(listPreselectedEmails('painter')).toEqual([PAINTER.email]);
 });
 
-it('preselects only the signatories for a report of all contractors', () => {
-  const buyer = { role: 'role:buyer', email: 'buyer@home.example' };
+it('preselects only the signatories for an apartment’s report of all contractors', () => {
+  expect(listPreselectedEmails('unit', [BUYER])).toEqual([BUYER.email]);
+});
 
-  expect(listPreselectedEmails('all', [buyer])).toEqual([buyer.email]);
+it('marks a buyer as outside the scope of a building’s report', () => {
+  expect(listCandidates('all', [BUYER])[0]).toMatchObject({
+    isPreselected: false,
+    disclosure: 'otherApartments',
+  });
 });
 
 it.each([
@@ -53,8 +60,14 @@ it('marks a signatory of another contractor as outside the scope', () => {
 
   expect(listCandidates('painter', [foreman])[0]).toMatchObject({
     isPreselected: false,
-    isOutsideScope: true,
+    disclosure: 'otherContractors',
   });
+});
+
+it('trusts the address of a signatory over its company', () => {
+  const signatory = { company: PAINTER.company, email: ELECTRICIAN.email };
+
+  expect(listPreselectedEmails('painter', [signatory])).toEqual([PAINTER.email]);
 });
 
 it('lists an address once, whatever its case', () => {

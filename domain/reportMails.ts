@@ -11,6 +11,10 @@ export type ReportMail = Schemas['ReportMailResponse'];
 export type MailDelivery = ReportMail['recipients'][number];
 
 const CONTRACTOR_ROLE: keyof typeof ROLE_TERMS = 'role:contractor';
+const BUYER_ROLE: keyof typeof ROLE_TERMS = 'role:buyer';
+
+/** Whose defects a recipient would see besides its own. */
+export type Disclosure = 'otherContractors' | 'otherApartments';
 
 export interface MailCandidate {
   email: string;
@@ -19,18 +23,38 @@ export interface MailCandidate {
   /** A signatory's role, as a term id or typed text. */
   role?: string;
   isPreselected: boolean;
-  /** Belongs to a contractor, and the report is not limited to that contractor's defects. */
-  isOutsideScope: boolean;
+  disclosure: Disclosure | null;
 }
 
+/** A match by address decides alone, since the address receives the mail. */
 function findSignatoryContractors(contractors: Contractor[], signatory: Signatory): Contractor[] {
   const email = normalizeEmail(signatory.email ?? '');
-  const names = [signatory.company, signatory.name].map(normalizeForSearch);
-  return contractors.filter(
-    (contractor) =>
-      (contractor.email && normalizeEmail(contractor.email) === email) ||
-      names.includes(normalizeForSearch(contractor.company)),
+  const emailMatches = contractors.filter(
+    (contractor) => contractor.email && normalizeEmail(contractor.email) === email,
   );
+  if (emailMatches.length > 0) return emailMatches;
+
+  const names = [signatory.company, signatory.name].map(normalizeForSearch);
+  return contractors.filter(({ company }) => names.includes(normalizeForSearch(company)));
+}
+
+/** Whether `signatory` is a buyer and `report` is not limited to one unit. */
+export function isBuyerOutsideScope({ role }: Signatory, { scopeUnitId }: Report): boolean {
+  return role === BUYER_ROLE && scopeUnitId === null;
+}
+
+function findDisclosure(
+  contractors: Contractor[],
+  signatory: Signatory,
+  report: Report,
+): Disclosure | null {
+  if (isBuyerOutsideScope(signatory, report)) return 'otherApartments';
+  const matches = findSignatoryContractors(contractors, signatory);
+  const isOutsideScope =
+    matches.length > 0
+      ? !matches.some(({ id }) => id === report.scopeContractorId)
+      : signatory.role === CONTRACTOR_ROLE && report.scopeContractorId === null;
+  return isOutsideScope ? 'otherContractors' : null;
 }
 
 /** Returns each known address once: the signatories', then the contractors', then the colleagues'. */
@@ -44,19 +68,8 @@ export function listMailCandidates(tables: ProjectTables, report: Report): MailC
   function buildSignatoryCandidate(signatory: Signatory): MailCandidate {
     const { name, role } = signatory;
     const email = signatory.email ?? '';
-    const matches = findSignatoryContractors(contractors, signatory);
-    const isOutsideScope =
-      matches.length > 0
-        ? !matches.some(isOwnReport)
-        : role === CONTRACTOR_ROLE && report.scopeContractorId === null;
-    return {
-      email,
-      name,
-      role,
-      group: 'signatories',
-      isPreselected: !isOutsideScope,
-      isOutsideScope,
-    };
+    const disclosure = findDisclosure(contractors, signatory, report);
+    return { email, name, role, group: 'signatories', isPreselected: !disclosure, disclosure };
   }
 
   const candidates: MailCandidate[] = [
@@ -66,14 +79,14 @@ export function listMailCandidates(tables: ProjectTables, report: Report): MailC
       name: contractor.company,
       group: 'contractors',
       isPreselected: isOwnReport(contractor),
-      isOutsideScope: !isOwnReport(contractor),
+      disclosure: isOwnReport(contractor) ? null : 'otherContractors',
     })),
     ...Object.values(tables.project_member).map(({ email, name }): MailCandidate => ({
       email,
       name,
       group: 'colleagues',
       isPreselected: false,
-      isOutsideScope: false,
+      disclosure: null,
     })),
   ];
 

@@ -11,7 +11,7 @@ import { Screen } from '@/components/layout/Screen';
 import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { MissingProjectScreen } from '@/components/pages/projects/MissingProjectScreen';
-import { type ExportOptions, getExportScopeLabel, summariseFinalFile } from '@/domain/finalFile';
+import { type ExportOptions, getExportScopeLabel, summarizeFinalFile } from '@/domain/finalFile';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Project } from '@/types/records';
@@ -21,6 +21,7 @@ import { CreationFooter } from './CreationFooter';
 import { JobList } from './JobList';
 import { OptionsCard } from './OptionsCard';
 import { RegisterRow } from './RegisterRow';
+import { useFileDownload } from './useFileDownload';
 import { useFinalFiles } from './useFinalFiles';
 import { WarningList } from './WarningList';
 
@@ -38,13 +39,14 @@ function FinalFileContent({ project }: { project: Project }): ReactElement {
   const uploads = useAppSelector(({ sync }) => sync.uploads);
   const scrollViewRef = useRef<KeyboardAwareScrollViewRef>(null);
   const finalFiles = useFinalFiles(projectId, () => scrollViewRef.current?.scrollTo({ y: 0 }));
+  const download = useFileDownload();
   const [options, setOptions] = useState<ExportOptions>({
     scopeUnitId: null,
     language: project.reportLanguages[0] ?? appLanguage,
   });
   const { scopeUnitId } = options;
   const summary = useMemo(
-    () => summariseFinalFile(tables, scopeUnitId, uploads),
+    () => summarizeFinalFile(tables, scopeUnitId, uploads),
     [tables, scopeUnitId, uploads],
   );
 
@@ -60,9 +62,18 @@ function FinalFileContent({ project }: { project: Project }): ReactElement {
         footer={footer}
       >
         <ScrollContent ref={scrollViewRef}>
-          {!isReadOnly && <JobList projectId={projectId} finalFiles={finalFiles} />}
-          <SectionHeader title={t('finalFile.creation.title')} />
           <OptionsCard projectId={projectId} options={options} onChange={setOptions} />
+          {!isReadOnly && (
+            // The key collapses the other jobs again when the scope changes.
+            <JobList
+              key={scopeUnitId}
+              projectId={projectId}
+              scopeUnitId={scopeUnitId}
+              finalFiles={finalFiles}
+              download={download}
+            />
+          )}
+          <SectionHeader title={t('finalFile.creation.title')} />
           <ContentCard summary={summary} isApartment={scopeUnitId !== null} />
           <WarningList projectId={projectId} scopeUnitId={scopeUnitId} summary={summary} />
           {!isReadOnly && (

@@ -3,23 +3,31 @@ import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
 import { LinkButton } from '@/components/common/LinkButton';
+import { SectionHeader } from '@/components/common/SectionHeader';
 import { isConfirmed } from '@/domain/changes';
+import type { ExportJob } from '@/domain/finalFile';
 import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
 
 import { JobCard } from './JobCard';
-import { useFileDownload } from './useFileDownload';
+import type { FileDownload } from './useFileDownload';
 import type { FinalFiles } from './useFinalFiles';
 
 interface JobListProps {
   projectId: string;
+  scopeUnitId: string | null;
   finalFiles: FinalFiles;
+  download: FileDownload;
 }
 
-/** Earlier jobs are collapsed, since a building can have one for each apartment. */
-export function JobList({ projectId, finalFiles }: JobListProps): ReactElement {
+/** Shows the latest job of the scope. The others are collapsed, so that none is shared by mistake. */
+export function JobList({
+  projectId,
+  scopeUnitId,
+  finalFiles,
+  download,
+}: JobListProps): ReactElement {
   const { loadErrorKey, reloadJobs } = finalFiles;
   const { t } = useTranslation();
-  const download = useFileDownload();
   const [isExpanded, setIsExpanded] = useState(false);
   const project = useProjectTables(projectId).project[projectId];
   const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
@@ -27,11 +35,24 @@ export function JobList({ projectId, finalFiles }: JobListProps): ReactElement {
   const isErrorVisible = !isOffline && project && isConfirmed(project);
 
   const jobs = finalFiles.jobs ?? [];
-  const visibleJobs = jobs.filter(
-    (job, index) =>
-      isExpanded || index === 0 || job.status !== 'completed' || job.id === download.jobId,
+  const latestJob = jobs.find((job) => job.scopeUnitId === scopeUnitId);
+  const otherJobs = jobs.filter((job) => job !== latestJob);
+  const visibleOtherJobs = otherJobs.filter(
+    ({ id, status }) => isExpanded || status !== 'completed' || id === download.jobId,
   );
-  const hiddenCount = jobs.length - visibleJobs.length;
+  const hiddenCount = otherJobs.length - visibleOtherJobs.length;
+
+  function renderJob(job: ExportJob): ReactElement {
+    return (
+      <JobCard
+        key={job.id}
+        projectId={projectId}
+        job={job}
+        finalFiles={finalFiles}
+        download={download}
+      />
+    );
+  }
 
   return (
     <>
@@ -43,15 +64,9 @@ export function JobList({ projectId, finalFiles }: JobListProps): ReactElement {
           action={{ label: t('common.retry'), onPress: reloadJobs }}
         />
       )}
-      {visibleJobs.map((job) => (
-        <JobCard
-          key={job.id}
-          projectId={projectId}
-          job={job}
-          finalFiles={finalFiles}
-          download={download}
-        />
-      ))}
+      {latestJob && renderJob(latestJob)}
+      {visibleOtherJobs.length > 0 && <SectionHeader title={t('finalFile.job.others')} />}
+      {visibleOtherJobs.map(renderJob)}
       {hiddenCount > 0 && (
         <LinkButton
           icon="chevronDown"

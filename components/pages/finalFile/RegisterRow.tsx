@@ -26,8 +26,8 @@ export function RegisterRow({ projectId, options, subtitle }: RegisterRowProps):
   const [startSharing, isSharing] = useAsyncAction(() => {
     const signal = createSignal();
     // The thunk ends only after its running request, which can take a minute on a poor network.
-    const aborted = new Promise((resolve) => signal.addEventListener('abort', resolve));
-    return Promise.race([dispatch(shareRegister(projectId, options, signal)), aborted]);
+    const abortPromise = new Promise((resolve) => signal.addEventListener('abort', resolve));
+    return Promise.race([dispatch(shareRegister(projectId, options, signal)), abortPromise]);
   });
 
   const rowProps = { icon: 'documentTable', title: t('finalFile.register.title') } as const;

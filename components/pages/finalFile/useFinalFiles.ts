@@ -1,7 +1,8 @@
 import type { ParseKeys } from 'i18next';
-import { useRef, useState } from 'react';
+import { useState } from 'react';
 import { useStore } from 'react-redux';
 
+import { useRequestIds } from '@/components/common/useRequestIds';
 import { useServerData } from '@/components/common/useServerData';
 import { useServerRequest } from '@/components/common/useServerRequest';
 import { type ExportJob, type ExportOptions, isUnfinished } from '@/domain/finalFile';
@@ -15,7 +16,6 @@ import {
   waitForUploads,
 } from '@/services/redux/thunks/exports';
 import { syncRecords } from '@/services/redux/thunks/records';
-import { createId } from '@/utils/ids';
 
 export interface FinalFiles {
   /** Newest first; `null` until the server has answered. */
@@ -36,8 +36,7 @@ export function useFinalFiles(projectId: string, onCreated: () => void): FinalFi
   const store = useStore<RootState>();
   const { sendRequest, isSending, errorKey } = useServerRequest();
   const [skipUploads, setSkipUploads] = useState<FinalFiles['skipUploads']>(null);
-  // A retry repeats its id, so that an unanswered request starts no second job.
-  const jobIdsByOptionsRef = useRef(new Map<string, string>());
+  const { getRequestId, releaseRequestId } = useRequestIds();
 
   const jobList = useServerData(
     async () =>
@@ -45,11 +44,13 @@ export function useFinalFiles(projectId: string, onCreated: () => void): FinalFi
     (jobs) => jobs.some(isUnfinished),
   );
 
-  async function sendUnsentWork(): Promise<void> {
+  async function flushPendingChanges(): Promise<void> {
     await dispatch(syncRecords());
     if (selectSyncState(store.getState(), projectId).pendingFileCount === 0) return;
-    const skipped = new Promise<void>((resolve) => setSkipUploads(() => resolve));
-    await Promise.race([dispatch(waitForUploads()), skipped]).finally(() => setSkipUploads(null));
+    const skipPromise = new Promise<void>((resolve) => setSkipUploads(() => resolve));
+    await Promise.race([dispatch(waitForUploads()), skipPromise]).finally(() =>
+      setSkipUploads(null),
+    );
   }
 
   async function deleteJob({ id }: ExportJob): Promise<void> {
@@ -61,15 +62,14 @@ export function useFinalFiles(projectId: string, onCreated: () => void): FinalFi
     { scopeUnitId, language }: ExportOptions,
     replacedJob?: ExportJob,
   ): Promise<void> {
-    await sendUnsentWork();
+    await flushPendingChanges();
     const optionsKey = `${scopeUnitId}:${language}`;
-    const id = jobIdsByOptionsRef.current.get(optionsKey) ?? createId();
-    jobIdsByOptionsRef.current.set(optionsKey, id);
+    const id = getRequestId(optionsKey);
 
     const job = await dispatch(
       createExportJob(projectId, { id, kind: 'final_file', scopeUnitId, language }),
     );
-    jobIdsByOptionsRef.current.delete(optionsKey);
+    releaseRequestId(optionsKey);
     jobList.updateData((jobs) => [job, ...(jobs ?? []).filter((other) => other.id !== id)]);
     onCreated();
     // If this deletion fails, the replaced job stays listed with its own delete button.

@@ -9,6 +9,7 @@ import { ListRow } from '@/components/common/ListRow';
 import { Text } from '@/components/common/Text';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
+import { ClearanceReportCard } from '@/components/pages/signedReport/ClearanceReportCard';
 import { SPACING } from '@/constants/theme';
 import { getDisplayedStatus } from '@/domain/reinspection';
 import { applyReinspectionFilter } from '@/domain/reinspectionFilter';
@@ -37,6 +38,8 @@ export function ReinspectionSummary({ reinspection }: ReinspectionProps): ReactE
     getDisplayedStatus(defect),
   );
   const outcome = pendingCount > 0 ? 'incomplete' : 'finished';
+  const { unit: scopeUnitId, contractor: scopeContractorId } = session.filter;
+  const scope = { scopeUnitId, scopeContractorId, scopeFloorId: null };
 
   return (
     <Screen
@@ -81,6 +84,7 @@ export function ReinspectionSummary({ reinspection }: ReinspectionProps): ReactE
               />
             )}
           </ListCard>
+          <ClearanceReportCard projectId={projectId} scope={scope} />
         </ScrollContent>
       )}
     </Screen>

@@ -13,13 +13,14 @@ import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { VersionBanner } from '@/components/pages/reports/VersionBanner';
 import { getPdfFile, getReportTitle } from '@/domain/reports';
-import { findNewerVersion } from '@/domain/reportVersions';
+import { findNewerVersion, findReplacedReportIds } from '@/domain/reportVersions';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
-import { FingerprintCard } from './FingerprintCard';
+import { ChecksumCard } from './ChecksumCard';
+import { ClearanceReportCard } from './ClearanceReportCard';
 import { MailHistory } from './MailHistory';
 import { PdfActions } from './PdfActions';
 import { SignatureList } from './SignatureList';
@@ -37,12 +38,18 @@ export function SignedReportPage({
 }
 
 function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: string }): ReactElement {
-  const { id: reportId, projectId } = report;
+  const { id: reportId, projectId, scopeUnitId, scopeFloorId, scopeContractorId } = report;
   const { t } = useTranslation();
   const language = useLanguage();
   const navigation = useStackNavigation();
   const isReadOnly = useIsReadOnly(projectId);
-  const hasNewerVersion = findNewerVersion(useProjectTables(projectId), report) !== undefined;
+  const tables = useProjectTables(projectId);
+  const userId = useAppSelector(({ session }) => session.user?.id);
+  const newerVersion = findNewerVersion(tables, report);
+  const isReplaced = findReplacedReportIds(tables).has(reportId);
+  // A colleague's draft must not block a new version: only its author can finish or delete it.
+  const canCreateVersion = !isReadOnly && !isReplaced && newerVersion?.authorId !== userId;
+  const needsClearance = report.kind === 'handover' && report.defectSnapshots.length > 0;
   const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
   const pdfFile = useFileUri(getPdfFile(report, pdfKey));
   const isUnavailable = pdfFile.status === 'unavailable';
@@ -66,7 +73,7 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
     <>
       <Screen header={header} footer={!isReadOnly && mailButton}>
         <ScrollContent>
-          {hasNewerVersion && <VersionBanner report={report} />}
+          {newerVersion && <VersionBanner report={report} />}
           {isUnavailable && (
             <Banner
               tone="warning"
@@ -82,10 +89,17 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
               onOpen={openPdf}
             />
           </SummaryCard>
+          {needsClearance && !isReplaced && (
+            <ClearanceReportCard
+              projectId={projectId}
+              scope={{ scopeUnitId, scopeFloorId, scopeContractorId }}
+              signedAfter={report.signedAt}
+            />
+          )}
           <SignatureList report={report} />
           {!isReadOnly && <MailHistory report={report} />}
-          <VersionList report={report} canCreateVersion={!isReadOnly && !hasNewerVersion} />
-          {report.pdfSha256 && <FingerprintCard sha256={report.pdfSha256} />}
+          <VersionList report={report} canCreateVersion={canCreateVersion} />
+          {report.pdfSha256 && <ChecksumCard sha256={report.pdfSha256} />}
         </ScrollContent>
       </Screen>
       <ScreenTapGuard />

@@ -8,15 +8,18 @@ import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import type { FileUriState } from '@/components/common/useFileUri';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useUnitTitle } from '@/components/pages/units/useUnitTitle';
 import { SPACING } from '@/constants/theme';
+import { getFloorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { getScopeLabel } from '@/domain/reportScope';
 import { useProjectTables } from '@/services/redux/hooks';
-import type { Report } from '@/types/records';
+import type { Report, Unit } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 import { CoverThumbnail } from './CoverThumbnail';
+import { ClearanceResult, HandoverResult } from './ReportResult';
 
 interface SummaryCardProps extends PropsWithChildren {
   report: Report;
@@ -24,12 +27,12 @@ interface SummaryCardProps extends PropsWithChildren {
   onOpen(): void;
 }
 
-/** Shows only what the report stores, since its defects go on changing after the signature. */
 export function SummaryCard({ report, pdfFile, onOpen, children }: SummaryCardProps): ReactElement {
-  const { kind, conclusion, scopeContractorId, signedAt } = report;
+  const { kind, scopeContractorId, signedAt } = report;
   const { t } = useTranslation();
   const language = useLanguage();
   const tables = useProjectTables(report.projectId);
+  const unit = findRecord(tables.unit, report.scopeUnitId);
   const contractorLabel = scopeContractorId
     ? (findRecord(tables.contractor, scopeContractorId)?.company ?? t('reports.deletedScope'))
     : t('signedReport.allContractors');
@@ -54,12 +57,16 @@ export function SummaryCard({ report, pdfFile, onOpen, children }: SummaryCardPr
               />
             </View>
           )}
-          <Text variant="heading">{getScopeLabel(tables, report, language)}</Text>
+          {unit ? (
+            <UnitHeading unit={unit} />
+          ) : (
+            <Text variant="heading">{getScopeLabel(tables, report, language)}</Text>
+          )}
           <Text color="secondaryText">{contractorLabel}</Text>
-          {kind === 'handover' && conclusion && (
-            <Text variant="label" color={conclusion === 'refused' ? 'error' : 'text'}>
-              {t(`reports.conclusions.${conclusion}`)}
-            </Text>
+          {kind === 'handover' ? (
+            <HandoverResult report={report} />
+          ) : (
+            <ClearanceResult report={report} />
           )}
           <Text variant="caption" color="secondaryText">
             {joinParts([
@@ -72,6 +79,18 @@ export function SummaryCard({ report, pdfFile, onOpen, children }: SummaryCardPr
       </View>
       {children}
     </Card>
+  );
+}
+
+function UnitHeading({ unit }: { unit: Unit }): ReactElement {
+  const language = useLanguage();
+  const title = useUnitTitle(unit);
+  const floor = findRecord(useProjectTables(unit.projectId).floor, unit.floorId);
+  return (
+    <>
+      <Text variant="heading">{title}</Text>
+      {floor && <Text color="secondaryText">{getFloorLabel(floor, language)}</Text>}
+    </>
   );
 }
 

@@ -46,7 +46,7 @@ export function VersionList({ report, canCreateVersion }: VersionListProps): Rea
             {canCreateVersion && (
               <ListRow
                 icon="documentAdd"
-                title={t('signedReport.versions.create')}
+                title={t('reports.versions.new')}
                 subtitle={t('signedReport.versions.createHint')}
                 onPress={openConfirmationSheet}
               />
@@ -56,7 +56,7 @@ export function VersionList({ report, canCreateVersion }: VersionListProps): Rea
       )}
       <ConfirmationSheet
         {...confirmationSheet}
-        title={t('signedReport.versions.create')}
+        title={t('reports.versions.new')}
         message={t('signedReport.versions.confirmation', { version: report.versionNumber })}
         confirmLabel={t('signedReport.versions.confirm')}
         onConfirm={createVersion}

@@ -41,6 +41,20 @@ describe('SignedReport', () => {
     expect(await screen.findByText(/pas encore sur ce téléphone/)).toBeVisible();
   });
 
+  it('offers a new version despite a colleague’s draft of one', async () => {
+    const factory = new ProjectFactory();
+    const { id, projectId } = factory.createRecord('report', { status: 'signed', pdfKey: 'key' });
+    factory.createRecord('report', {
+      previousReportId: id,
+      versionNumber: 2,
+      authorId: 'colleague-id',
+    });
+
+    await renderScreen('SignedReport', { projectId, reportId: id }, { factory });
+
+    expect(await findButton(/^Nouvelle version/)).toBeVisible();
+  });
+
   it('hides the PDF view on close without unmounting it', async () => {
     const { user } = await renderSignedReport();
     await user.press(await findButton('Ouvrir'));
@@ -58,7 +72,7 @@ describe('ReportMail', () => {
   async function renderReportMail({ lostResponseCount = 0 } = {}) {
     const factory = new ProjectFactory();
     const { id: reportId, projectId } = factory.createRecord('report', { status: 'signed' });
-    factory.createRecord('signatory', { email: 'buyer@home.example' });
+    factory.createRecord('signatory', { role: 'role:client', email: 'owner@home.example' });
     factory.createRecord('signatory', {
       role: 'role:contractor',
       name: 'Chef',
@@ -134,6 +148,14 @@ describe('FinalFile', () => {
     await user.press(await findButton('Réessayer'));
 
     expect(await screen.findByRole('progressbar', { name: /3 sur 40/ })).toBeVisible();
+  });
+
+  it('collapses the file of another scope', async () => {
+    await renderFinalFile([createExportJob({ scopeUnitId: 'unit-id' })]);
+
+    await findButton('Afficher 1 autre dossier');
+
+    expect(screen.queryByRole('button', { name: 'Partager un lien' })).toBeNull();
   });
 
   it('shares a link with its expiry date', async () => {

@@ -1,17 +1,15 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { useCreateReport, useOpenReport } from '@/components/pages/reports/useOpenReport';
+import { SPACING } from '@/constants/theme';
 import { isOpen } from '@/domain/defects';
 import { findUnitReport } from '@/domain/reportList';
 import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
 import type { Defect, Unit } from '@/types/records';
-
-// The width, at the default text size, that holds two labels and an icon in German.
-const MIN_LABELLED_WIDTH = 360;
 
 interface WalkThroughFooterProps {
   unit: Unit;
@@ -26,9 +24,7 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
   const userId = useAppSelector(({ session }) => session.user?.id);
   const openReport = useOpenReport();
   const createDraft = useCreateReport(projectId);
-  const { width, fontScale } = useWindowDimensions();
-  const isNarrow = width / fontScale < MIN_LABELLED_WIDTH;
-  // Three labels do not fit a small phone, so the less likely step shows only its icon.
+  // Three labels do not fit one row of a small phone, so re-inspection has one only when it is due.
   const hasReportedFix = defects.some(({ status }) => status === 'fix_reported');
 
   function openUnitReport(): void {
@@ -38,12 +34,11 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
   }
 
   return (
-    <>
+    <View style={styles.buttons}>
       <Button
         variant="secondary"
         icon="signature"
         label={t('reports.shortTitle')}
-        isLabelHidden={isNarrow || hasReportedFix}
         onPress={openUnitReport}
       />
       {defects.some(isOpen) && (
@@ -51,7 +46,7 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
           variant="secondary"
           icon="clipboardCheck"
           label={t('reinspection.start')}
-          isLabelHidden={isNarrow || !hasReportedFix}
+          isLabelHidden={!hasReportedFix}
           onPress={() => navigation.navigate('Reinspection', { projectId, unitId })}
         />
       )}
@@ -61,6 +56,10 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
         isExpanded
         onPress={() => navigation.navigate('DefectForm', { projectId, unitId })}
       />
-    </>
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  buttons: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
+});

@@ -1,15 +1,15 @@
 import type { ParseKeys } from 'i18next';
-import { useRef, useState } from 'react';
+import { useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { useRequestIds } from '@/components/common/useRequestIds';
 import { useServerRequest } from '@/components/common/useServerRequest';
 import { isNoticeDue, type NoticeSummary } from '@/domain/defectNotices';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { sendDefectNotices } from '@/services/redux/thunks/defectNotices';
 import type { Schemas } from '@/types/api';
 import type { StackParams } from '@/types/navigation';
-import { createId } from '@/utils/ids';
 
 interface NoticeSending {
   selectedIds: string[];
@@ -31,8 +31,7 @@ export function useNoticeSending(
   // `null` until the first edit or attempt, so that the default follows a colleague's mail.
   const [chosenIds, setChosenIds] = useState<string[] | null>(null);
   const [result, setResult] = useState<NoticeSending['result']>(null);
-  // A retry repeats these ids, so the server ignores what an unanswered request has mailed.
-  const noticeIdsRef = useRef<Record<string, string>>({});
+  const { getRequestId } = useRequestIds();
 
   function isSelected(summary: NoticeSummary): boolean {
     const { id } = summary.contractor;
@@ -42,11 +41,10 @@ export function useNoticeSending(
 
   async function sendSelection(): Promise<void> {
     setChosenIds(selectedIds);
-    const notices = selectedIds.map((contractorId) => {
-      const id = noticeIdsRef.current[contractorId] ?? createId();
-      noticeIdsRef.current[contractorId] = id;
-      return { id, contractorId };
-    });
+    const notices = selectedIds.map((contractorId) => ({
+      id: getRequestId(contractorId),
+      contractorId,
+    }));
     const request = dispatch(sendDefectNotices(projectId, notices));
     // The outcome's close button replaces the send button.
     await absorbDoubleTap(request);

@@ -8,6 +8,7 @@ import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import { useSheet } from '@/components/common/useSheet';
 import { ConnectionBanner } from '@/components/pages/contractors/link/ConnectionBanner';
 import { SPACING } from '@/constants/theme';
+import { groupBy } from '@/utils/collections';
 
 import { MAIL_LIMITS, type ReportMailForm } from './useReportMailForm';
 
@@ -17,9 +18,16 @@ export function MailFooter({ form }: { form: ReportMailForm }): ReactElement {
   const [confirmationSheet, openConfirmationSheet] = useSheet();
   const count = selectedEmails.length;
   const isOverLimit = count > MAIL_LIMITS.recipients;
-  const outsideScopeNames = candidates
-    .filter(({ email, isOutsideScope }) => isOutsideScope && selectedEmails.includes(email))
-    .map(({ name }) => name);
+  const selectedCandidates = candidates.filter(({ email }) => selectedEmails.includes(email));
+  const warnings = [...groupBy(selectedCandidates, ({ disclosure }) => disclosure)].flatMap(
+    ([disclosure, recipients]) =>
+      disclosure
+        ? t(`signedReport.mail.disclosures.${disclosure}.message`, {
+            count: recipients.length,
+            names: recipients.map(({ name }) => name).join(', '),
+          })
+        : [],
+  );
 
   return (
     <View style={styles.footer}>
@@ -47,16 +55,13 @@ export function MailFooter({ form }: { form: ReportMailForm }): ReactElement {
           icon="send"
           isDisabled={count === 0 || isOverLimit}
           isLoading={form.isSending}
-          onPress={outsideScopeNames.length > 0 ? openConfirmationSheet : form.sendMail}
+          onPress={warnings.length > 0 ? openConfirmationSheet : form.sendMail}
         />
       )}
       <ConfirmationSheet
         {...confirmationSheet}
         title={t('signedReport.mail.confirmation.title')}
-        message={t('signedReport.mail.confirmation.message', {
-          count: outsideScopeNames.length,
-          names: outsideScopeNames.join(', '),
-        })}
+        message={warnings.join('\n\n')}
         confirmLabel={t('signedReport.mail.confirmation.confirm')}
         onConfirm={form.sendMail}
       />

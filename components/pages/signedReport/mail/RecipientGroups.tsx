@@ -23,7 +23,7 @@ function RecipientRow({
   recipient: Recipient;
   form: ReportMailForm;
 }): ReactElement {
-  const { email, name, role, isOutsideScope } = recipient;
+  const { email, name, role, disclosure } = recipient;
   const { t } = useTranslation();
   const language = useLanguage();
   const isSelected = form.selectedEmails.includes(email);
@@ -37,7 +37,11 @@ function RecipientRow({
     <CheckboxRow
       label={name || email}
       description={descriptionLines.filter(Boolean).join('\n')}
-      error={isSelected && isOutsideScope ? t('signedReport.mail.outsideScope') : undefined}
+      error={
+        isSelected && disclosure
+          ? t(`signedReport.mail.disclosures.${disclosure}.label`)
+          : undefined
+      }
       isSelected={isSelected}
       isDisabled={form.isSending}
       onPress={() => form.toggleRecipient(email)}
@@ -51,10 +55,8 @@ export function RecipientGroups({ form }: { form: ReportMailForm }): ReactElemen
   const { t } = useTranslation();
   const [isExpanded, setIsExpanded] = useState(false);
 
-  function isVisible({ group, isOutsideScope, email }: MailCandidate): boolean {
-    return (
-      isExpanded || group !== 'contractors' || !isOutsideScope || selectedEmails.includes(email)
-    );
+  function isVisible({ group, disclosure, email }: MailCandidate): boolean {
+    return isExpanded || group !== 'contractors' || !disclosure || selectedEmails.includes(email);
   }
 
   return (

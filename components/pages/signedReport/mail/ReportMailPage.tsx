@@ -16,10 +16,13 @@ import { Screen } from '@/components/layout/Screen';
 import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { VersionBanner } from '@/components/pages/reports/VersionBanner';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { SPACING } from '@/constants/theme';
+import { findRecord } from '@/domain/projectTables';
 import { getReportTitle, listSignatories } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
+import { findNewerVersion } from '@/domain/reportVersions';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
@@ -50,6 +53,7 @@ function ReportMailContent({ report }: { report: Report }): ReactElement {
 
   const subtitle = joinParts([
     getScopeLabel(tables, report, language),
+    findRecord(tables.contractor, report.scopeContractorId)?.company,
     getReportTitle(report.kind, language),
   ]);
   const header = (
@@ -71,6 +75,7 @@ function ReportMailContent({ report }: { report: Report }): ReactElement {
     <>
       <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : <MailFooter form={form} />}>
         <ScrollContent>
+          {findNewerVersion(tables, report) && <VersionBanner report={report} />}
           <Text color="secondaryText" style={styles.note}>
             {t('signedReport.mail.introduction', { email: userEmail })}
           </Text>

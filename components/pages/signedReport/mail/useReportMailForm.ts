@@ -1,9 +1,10 @@
 import type { ParseKeys } from 'i18next';
-import { useRef, useState } from 'react';
+import { useState } from 'react';
 import { Keyboard } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { useRequestIds } from '@/components/common/useRequestIds';
 import { useServerRequest } from '@/components/common/useServerRequest';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { normalizeEmail } from '@/domain/members';
@@ -17,7 +18,6 @@ import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
 import { sendReportMail } from '@/services/redux/thunks/reportMails';
 import type { Report } from '@/types/records';
 import { toggleItem } from '@/utils/collections';
-import { createId } from '@/utils/ids';
 
 import { useReportMails } from '../useReportMails';
 import { type AddressInput, useAddressInput } from './useAddressInput';
@@ -57,8 +57,7 @@ export function useReportMailForm(report: Report): ReportMailForm {
   const [typedEmails, setTypedEmails] = useState<string[]>([]);
   const [message, setMessage] = useState('');
   const [sentMailId, setSentMailId] = useState<string | null>(null);
-  // A retry of the same content repeats its id, so an unanswered request is not mailed twice.
-  const mailIdsByContentRef = useRef(new Map<string, string>());
+  const { getRequestId, releaseRequestId } = useRequestIds();
 
   const selectedEmails =
     chosenEmails ??
@@ -79,14 +78,13 @@ export function useReportMailForm(report: Report): ReportMailForm {
     setChosenEmails(selectedEmails);
     const content = { recipients: [...selectedEmails].sort(), message: message.trim() };
     const contentKey = JSON.stringify(content);
-    const id = mailIdsByContentRef.current.get(contentKey) ?? createId();
-    mailIdsByContentRef.current.set(contentKey, id);
+    const id = getRequestId(contentKey);
 
     const request = dispatch(sendReportMail(report.id, { id, ...content }));
     // The outcome's close button replaces the send button.
     await absorbDoubleTap(request);
     const mail = await request;
-    mailIdsByContentRef.current.delete(contentKey);
+    releaseRequestId(contentKey);
     updateData((currentMails) => [
       mail,
       ...(currentMails ?? []).filter((other) => other.id !== id),

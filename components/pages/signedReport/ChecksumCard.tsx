@@ -5,7 +5,7 @@ import { Card } from '@/components/common/Card';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Text } from '@/components/common/Text';
 
-export function FingerprintCard({ sha256 }: { sha256: string }): ReactElement {
+export function ChecksumCard({ sha256 }: { sha256: string }): ReactElement {
   const { t } = useTranslation();
   return (
     <>

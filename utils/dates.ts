@@ -19,6 +19,11 @@ export function formatTime(isoTimestamp: string): string {
   return format(parseISO(isoTimestamp), 'HH:mm');
 }
 
+/** Formats the device's offset at an ISO timestamp as `UTC+01:00`. */
+export function formatUtcOffset(isoTimestamp: string): string {
+  return format(parseISO(isoTimestamp), "'UTC'xxx");
+}
+
 /** Returns the local calendar day of `date`, as `2027-01-08`. */
 export function formatIsoDate(date: Date): string {
   return format(date, 'yyyy-MM-dd');

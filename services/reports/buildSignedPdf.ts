@@ -1,11 +1,13 @@
-import { PDFDocument } from 'pdf-lib/cjs';
+import type { PDFDocument } from 'pdf-lib/cjs';
 
-import { findReportAnnex } from '@/domain/reportAnnex';
+import { findReportAnnex, type ReportAnnex } from '@/domain/reportAnnex';
 import { i18n } from '@/locales';
 
+import { type BaseRevision, loadForIncrementalUpdate } from './pdf/baseRevision';
 import { PdfCanvas } from './pdf/canvas';
 import { embedFonts, type Fonts } from './pdf/fonts';
-import { saveDocument } from './pdf/saveDocument';
+import { writeOutline } from './pdf/outline';
+import { saveIncrementalUpdate } from './pdf/saveDocument';
 import { createReportContext, type ReportSource } from './reportContext';
 import { writeAnnex } from './sections/annex';
 import { drawProvisionalMarks } from './sections/provisionalMark';
@@ -14,15 +16,16 @@ import { writeSignatureRecord } from './sections/signatureRecord';
 import { setSigningStateHash } from './signingStateHash';
 
 // The rest of the 50 MiB upload limit is for the signatures and the appended text.
-const MAX_BYTES_WITH_ANNEX_PHOTOS = 48_000_000;
+const MAX_BYTES_WITH_ANNEX_FILES = 48_000_000;
 
 /** Fills the signature boxes of `previewBytes`, and appends the record of the signatures. */
 async function addSignatures(
   source: ReportSource,
   previewBytes: Uint8Array,
-): Promise<{ document: PDFDocument; fonts: Fonts }> {
+  annex: ReportAnnex | null,
+): Promise<{ document: PDFDocument; fonts: Fonts; baseRevision: BaseRevision }> {
   const { tables, report } = source;
-  const document = await PDFDocument.load(previewBytes);
+  const { document, baseRevision } = await loadForIncrementalUpdate(previewBytes);
   const fonts = await embedFonts(document, source.readFont);
   const t = i18n.getFixedT(report.language);
 
@@ -31,25 +34,31 @@ async function addSignatures(
     if (!signatory) continue;
     fillSignatureBox(new PdfCanvas(document.getPage(box.pageIndex), fonts), box, signatory, t);
   }
-  const signedPageCount = document.getPageCount();
-  writeSignatureRecord(createReportContext(source, document, fonts), signedPageCount);
-  return { document, fonts };
+  const previewSize = { pageCount: document.getPageCount(), byteCount: previewBytes.length };
+  const context = createReportContext(source, document, fonts);
+  writeSignatureRecord(context, previewSize, annex);
+  writeOutline(document, context.layout.bookmarks);
+  return { document, fonts, baseRevision };
 }
 
-/** Builds the final PDF, with an annex if one is needed, and with `stateHash` in its metadata. */
+/**
+ * Builds the final PDF, with an annex if one is needed, and with `stateHash` in its metadata. The
+ * result starts with `previewBytes`, so that a reader can check the hash that was signed.
+ */
 export async function buildSignedPdf(
   source: ReportSource,
   previewBytes: Uint8Array,
   stateHash?: string,
 ): Promise<Uint8Array> {
-  const { document, fonts } = await addSignatures(source, previewBytes);
   const annex = findReportAnnex(source.tables, source.report);
+  const { document, fonts, baseRevision } = await addSignatures(source, previewBytes, annex);
   if (annex) {
-    const maxPhotoByteCount = MAX_BYTES_WITH_ANNEX_PHOTOS - previewBytes.length;
-    await writeAnnex(createReportContext(source, document, fonts), annex, maxPhotoByteCount);
+    const context = createReportContext(source, document, fonts);
+    await writeAnnex(context, annex, MAX_BYTES_WITH_ANNEX_FILES - previewBytes.length);
+    writeOutline(document, context.layout.bookmarks);
   }
   if (stateHash) setSigningStateHash(document, stateHash);
-  return saveDocument(document, fonts);
+  return saveIncrementalUpdate(document, fonts, baseRevision);
 }
 
 /** Builds a copy with the signatures so far, whose pages are all marked as provisional. */
@@ -57,8 +66,8 @@ export async function buildProvisionalPdf(
   source: ReportSource,
   previewBytes: Uint8Array,
 ): Promise<Uint8Array> {
-  const { document, fonts } = await addSignatures(source, previewBytes);
+  const { document, fonts, baseRevision } = await addSignatures(source, previewBytes, null);
   const canvases = document.getPages().map((page) => new PdfCanvas(page, fonts));
   drawProvisionalMarks(canvases, i18n.getFixedT(source.report.language));
-  return saveDocument(document, fonts);
+  return saveIncrementalUpdate(document, fonts, baseRevision);
 }

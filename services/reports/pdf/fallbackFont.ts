@@ -4,6 +4,8 @@ import { type PDFContext, PDFHexString, type PDFRef, PDFString } from 'pdf-lib/c
 import type { Device } from '@/services/adapters/device';
 import { splitIntoChunks } from '@/utils/collections';
 
+import { addNamedResource, findNamedResource } from './namedResources';
+
 /** Every glyph of Noto Emoji has this width at font size 1. */
 export const FALLBACK_GLYPH_WIDTH = 1.27;
 
@@ -11,13 +13,20 @@ const FONT_NAME = 'NotoEmoji-Regular';
 const SYMBOLIC_FONT_FLAG = 4;
 const MAX_CMAP_BLOCK_LENGTH = 100;
 const MISSING_GLYPH_SUBSTITUTE = '◻';
+const KEYCAP_SUFFIX = '\uFE0F\u20E3';
 const SUBSTITUTES: Partial<Record<string, string>> = {
   '→': '➡',
   '←': '⬅',
   '↑': '⬆',
   '↓': '⬇',
+  '⇒': '➡',
+  '⇐': '⬅',
+  '★': '⭐',
   '✓': '✔',
   '✗': '✖',
+  ...Object.fromEntries(
+    Array.from('①②③④⑤⑥⑦⑧⑨', (digit, index) => [digit, `${index + 1}${KEYCAP_SUFFIX}`]),
+  ),
 };
 
 function formatCode(code: number): string {
@@ -46,6 +55,12 @@ function buildUnicodeMap(graphemes: string[]): string {
     ),
     'endcmap CMapName currentdict /CMap defineresource pop end end',
   ].join('\n');
+}
+
+/** Embeds the whole file, because fontkit's subsets of this font draw nothing. */
+function embedFontFile(context: PDFContext, fontBytes: Uint8Array): PDFRef {
+  const ref = context.register(context.stream(fontBytes, { Length1: fontBytes.length }));
+  return addNamedResource(context, FONT_NAME, ref);
 }
 
 /**
@@ -92,8 +107,7 @@ export class FallbackFont {
       Descent: -250,
       CapHeight: 930,
       StemV: 0,
-      // The whole file, because fontkit's subsets of this font draw nothing.
-      FontFile2: context.register(context.stream(fontBytes, { Length1: fontBytes.length })),
+      FontFile2: findNamedResource(context, FONT_NAME) ?? embedFontFile(context, fontBytes),
     });
     const cidFont = context.obj({
       Type: 'Font',

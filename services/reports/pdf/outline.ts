@@ -1,6 +1,12 @@
-import { type PDFDocument, PDFHexString, PDFName } from 'pdf-lib/cjs';
+import { PDFDict, type PDFDocument, PDFHexString, PDFName, PDFNumber } from 'pdf-lib/cjs';
 
 import { PAGE_SIZE } from './styles';
+
+const OUTLINES = PDFName.of('Outlines');
+const FIRST = PDFName.of('First');
+const LAST = PDFName.of('Last');
+const NEXT = PDFName.of('Next');
+const COUNT = PDFName.of('Count');
 
 export interface Bookmark {
   title: string;
@@ -8,29 +14,27 @@ export interface Bookmark {
   y: number;
 }
 
-/** Sets the table of contents that a viewer shows beside the pages. */
+/** Appends `bookmarks` to the table of contents that a viewer shows beside the pages. */
 export function writeOutline(document: PDFDocument, bookmarks: Bookmark[]): void {
   const { catalog, context } = document;
   const pages = document.getPages();
-  const rootRef = context.nextRef();
-  const entries = bookmarks.map((bookmark) => ({ ...bookmark, ref: context.nextRef() }));
+  const rootRef = catalog.get(OUTLINES) ?? context.register(context.obj({ Type: 'Outlines' }));
+  catalog.set(OUTLINES, rootRef);
+  const root = context.lookup(rootRef, PDFDict);
 
-  entries.forEach(({ title, pageIndex, y, ref }, index) => {
+  for (const { title, pageIndex, y } of bookmarks) {
     const item = context.obj({
       Title: PDFHexString.fromText(title),
       Parent: rootRef,
-      Prev: entries[index - 1]?.ref,
-      Next: entries[index + 1]?.ref,
+      Prev: root.get(LAST),
       Dest: [pages[pageIndex]?.ref, 'XYZ', null, PAGE_SIZE.height - y, null],
     });
-    context.assign(ref, item);
-  });
-  const root = context.obj({
-    Type: 'Outlines',
-    First: entries[0]?.ref,
-    Last: entries.at(-1)?.ref,
-    Count: entries.length,
-  });
-  context.assign(rootRef, root);
-  catalog.set(PDFName.of('Outlines'), rootRef);
+    const itemRef = context.register(item);
+    const previousItem = root.lookupMaybe(LAST, PDFDict);
+    if (previousItem) previousItem.set(NEXT, itemRef);
+    else root.set(FIRST, itemRef);
+    root.set(LAST, itemRef);
+  }
+  const previousCount = root.lookupMaybe(COUNT, PDFNumber)?.asNumber() ?? 0;
+  root.set(COUNT, PDFNumber.of(previousCount + bookmarks.length));
 }

@@ -6,6 +6,7 @@ import {
   type ProgressReporter,
 } from '@/services/plans/progress';
 
+import type { BaseRevision } from './baseRevision';
 import type { Fonts } from './fonts';
 import { PageContent } from './pageContent';
 import { serializeDocument } from './serializeDocument';
@@ -28,12 +29,12 @@ function listPagesToCompress({ context }: PDFDocument): PageContent[] {
   return isLarge ? pages : [];
 }
 
-/** Call this once, after the last drawing. */
-export async function saveDocument(
+/** Returns the reporter for the progress that remains. */
+async function flushDocument(
   document: PDFDocument,
   fonts: Fonts,
-  reportProgress: ProgressReporter = createProgressReporter({}),
-): Promise<Uint8Array> {
+  reportProgress: ProgressReporter,
+): Promise<ProgressReporter> {
   await fonts.fallback.embedIfUsed();
   await document.flush();
   await reportProgress(0);
@@ -43,6 +44,26 @@ export async function saveDocument(
     page.compress();
     await reportProgress((COMPRESSED_FRACTION * index) / pages.length);
   }
-  const startFraction = pages.length > 0 ? COMPRESSED_FRACTION : 0;
-  return serializeDocument(document.context, narrowProgress(reportProgress, startFraction, 1));
+  return narrowProgress(reportProgress, pages.length > 0 ? COMPRESSED_FRACTION : 0, 1);
+}
+
+/** Call this once, after the last drawing. */
+export async function saveDocument(
+  document: PDFDocument,
+  fonts: Fonts,
+  reportProgress: ProgressReporter,
+): Promise<Uint8Array> {
+  const reportSerializing = await flushDocument(document, fonts, reportProgress);
+  return serializeDocument(document.context, reportSerializing);
+}
+
+/** Like `saveDocument`, but the result starts with the bytes of `baseRevision`. */
+export async function saveIncrementalUpdate(
+  document: PDFDocument,
+  fonts: Fonts,
+  baseRevision: BaseRevision,
+): Promise<Uint8Array> {
+  document.setModificationDate(new Date());
+  const reportSerializing = await flushDocument(document, fonts, createProgressReporter({}));
+  return serializeDocument(document.context, reportSerializing, baseRevision);
 }

@@ -11,6 +11,8 @@ import {
 
 import type { ProgressReporter } from '@/services/plans/progress';
 
+import type { BaseRevision } from './baseRevision';
+
 type Part = string | Uint8Array | Pick<PDFObject, 'sizeInBytes' | 'copyBytesInto'>;
 
 function serializePart(part: Part): Uint8Array {
@@ -23,11 +25,13 @@ function serializePart(part: Part): Uint8Array {
 
 /**
  * Replaces `document.save`, which reports no progress and copies each stream byte by byte: seconds
- * for a report's photos and plans without a JIT.
+ * for a report's photos and plans without a JIT. With `baseRevision`, appends the new and the
+ * modified objects to its bytes, as an incremental update (ISO 32000-1, 7.5.6).
  */
 export async function serializeDocument(
   context: PDFContext,
   reportProgress: ProgressReporter,
+  baseRevision?: BaseRevision,
 ): Promise<Uint8Array> {
   const chunks: Uint8Array[] = [];
   let byteCount = 0;
@@ -39,9 +43,11 @@ export async function serializeDocument(
     }
   }
 
-  appendParts(PDFHeader.forVersion(1, 7), '\n');
+  appendParts(baseRevision?.bytes ?? PDFHeader.forVersion(1, 7), '\n');
   const crossReferences = PDFCrossRefSection.create();
-  const objects = context.enumerateIndirectObjects();
+  const objects = context
+    .enumerateIndirectObjects()
+    .filter(([ref, object]) => !baseRevision?.containsObject(ref, object));
   for (const [index, [ref, object]] of objects.entries()) {
     crossReferences.addEntry(ref, byteCount);
     appendParts(`${ref.objectNumber} ${ref.generationNumber} obj\n`);
@@ -55,7 +61,13 @@ export async function serializeDocument(
   }
 
   const { Root, Info, ID } = context.trailerInfo;
-  const trailer = context.obj({ Size: context.largestObjectNumber + 1, Root, Info, ID });
+  const trailer = context.obj({
+    Size: context.largestObjectNumber + 1,
+    Prev: baseRevision?.xrefOffset,
+    Root,
+    Info,
+    ID,
+  });
   const fileEnd = PDFTrailer.forLastCrossRefSectionOffset(byteCount);
   appendParts(crossReferences, '\n', PDFTrailerDict.of(trailer), '\n', fileEnd, '\n');
   return mergeUint8Arrays(chunks);

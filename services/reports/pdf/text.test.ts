@@ -59,7 +59,10 @@ describe('long text', () => {
   });
 
   it('prints a long footer in full', async () => {
-    const page = await renderReportPage(new ProjectFactory({ name: 'W'.repeat(255) }), 1);
+    const factory = createDefect({});
+    factory.project.name = 'W'.repeat(255);
+
+    const page = await renderReportPage(factory, 1);
 
     expect(page.text.match(/W/g)).toHaveLength(255);
   });

@@ -1,34 +1,48 @@
 import { listClearanceEvidence } from '@/domain/clearanceEvidence';
 import type { DefectDetails } from '@/domain/defectDetails';
-import { getDefectTitle, getLocationLabel } from '@/domain/labels';
+import { getDefectTitle, getRoomName } from '@/domain/labels';
 import type { ReportAnnex } from '@/domain/reportAnnex';
-import { listPhotosPerDefect } from '@/domain/reportPhotos';
+import { listPhotoGroups } from '@/domain/reportPhotos';
+import { markPlans } from '@/domain/reportPlans';
 import { getUnitTitle, groupByUnit, isInScope } from '@/domain/reportScope';
 import { createProgressReporter } from '@/services/plans/progress';
 import { formatDate, formatTime } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
-import { findPhotoLimit } from '../photoLimit';
+import { loadPhotosWithinBudget } from '../photoBudget';
 import type { ReportContext } from '../reportContext';
 import { writeClearanceEntry } from './clearanceEntry';
-import { USUAL_DEFECT_HEIGHT, writeDefect } from './defect';
+import { TYPICAL_DEFECT_HEIGHT, writeDefect } from './defect';
+import { writeUnitExtracts } from './unitExtracts';
 
 const GAP = 12;
-const UNIT_START_HEIGHT = 60 + USUAL_DEFECT_HEIGHT;
+const TITLE_GAP = 4;
+const INTRODUCTION_HEIGHT = 45;
+const TYPICAL_FIGURE_HEIGHT = 370;
+
+/** Returns the height that keeps a title on one page with the first extract or entry. */
+function getStartHeight(defects: DefectDetails[]): number {
+  const hasExtract = defects.some(({ defect }) => defect.planId !== null);
+  return INTRODUCTION_HEIGHT + (hasExtract ? TYPICAL_FIGURE_HEIGHT : TYPICAL_DEFECT_HEIGHT);
+}
 
 function writeRenumberedDefects(context: ReportContext, { renumberedDefects }: ReportAnnex): void {
-  const { layout, report, t } = context;
+  const { layout, tables, report, t } = context;
   if (renumberedDefects.length === 0) return;
   layout.writeHeading(t('signedPdf.annex.renumberedTitle'));
   layout.writeParagraphs([['secondary', t('signedPdf.annex.renumberedIntroduction')]]);
   for (const details of renumberedDefects) {
     const { defect, unit, room, printedNumber } = details;
+    const location = joinParts([
+      unit && getUnitTitle(tables, unit, report.language),
+      room && getRoomName(room, report.language),
+    ]);
     layout.writeRow(
       t('signedPdf.annex.renumbered', { printedNumber, number: defect.number }),
       joinParts([
         getDefectTitle(defect, report.language),
         // The defect may have been moved to a neighbour's apartment since.
-        isInScope(details, report) && getLocationLabel(unit, room, report.language),
+        isInScope(details, report) && location,
       ]),
     );
   }
@@ -53,39 +67,49 @@ async function writeUnlistedDefects(
   const defects = annex[`${group}Defects`];
   if (defects.length === 0) return;
   const timestamp = { date: formatDate(annex.lastSignedAt), time: formatTime(annex.lastSignedAt) };
-  layout.writeHeading(t(`signedPdf.annex.${group}Title`), UNIT_START_HEIGHT);
+  layout.writeHeading(
+    t(`signedPdf.annex.${group}Title`),
+    INTRODUCTION_HEIGHT + getStartHeight(defects),
+  );
   layout.writeParagraphs([['secondary', t(`signedPdf.annex.${group}Introduction`, timestamp)]]);
 
-  const yieldWhenDue = createProgressReporter({});
+  const yieldAfterTimeSlice = createProgressReporter({});
   for (const [unit, unitDefects] of groupByUnit(defects)) {
     layout.cursorY += GAP;
-    layout.ensureSpace(UNIT_START_HEIGHT);
+    layout.ensureSpace(getStartHeight(unitDefects));
     layout.writeParagraphs([['emphasis', getUnitTitle(tables, unit, report.language)]]);
+    layout.cursorY += TITLE_GAP;
+    await writeUnitExtracts(context, unitDefects);
     await writeEntries(context, unitDefects);
-    await yieldWhenDue(0);
+    await yieldAfterTimeSlice(0);
   }
 }
 
-/** Prints as many photos per defect as fit in `maxPhotoByteCount`. */
+/** Embeds at most `maxFileByteCount`: first the plans that the preview lacks, then photos. */
 export async function writeAnnex(
   context: ReportContext,
   annex: ReportAnnex,
-  maxPhotoByteCount: number,
+  maxFileByteCount: number,
 ): Promise<void> {
   const { layout, files, tables, report, t } = context;
-  const { photoLimit } = await findPhotoLimit(
+  const defects = [...annex.missingDefects, ...annex.movedDefects];
+  files.freeByteCount = maxFileByteCount;
+  for (const { plan, placedDefects } of markPlans(tables, defects)) {
+    if (placedDefects.length > 0) await files.embedPlan(plan.pdfKey);
+  }
+  const { omittedPhotoIds } = await loadPhotosWithinBudget(
     files,
-    listPhotosPerDefect(tables, report, [...annex.missingDefects, ...annex.movedDefects]),
-    maxPhotoByteCount,
+    listPhotoGroups(tables, report, defects),
+    files.freeByteCount,
     createProgressReporter({}),
   );
 
+  layout.writeTitle(t('signedPdf.annex.title'));
   layout.writeParagraphs([
-    ['title', t('signedPdf.annex.title')],
     ['body', t('signedPdf.annex.introduction', { date: formatDate(new Date().toISOString()) })],
   ]);
   writeRenumberedDefects(context, annex);
-  await writeUnlistedDefects({ ...context, photoLimit }, annex, 'missing');
-  await writeUnlistedDefects({ ...context, photoLimit }, annex, 'moved');
+  await writeUnlistedDefects({ ...context, omittedPhotoIds }, annex, 'missing');
+  await writeUnlistedDefects({ ...context, omittedPhotoIds }, annex, 'moved');
   layout.drawFooters((numbers) => t('signedPdf.annex.pageNumber', numbers));
 }

@@ -3,7 +3,7 @@ import type { TFunction } from 'i18next';
 import type { Rectangle } from '@/domain/planGeometry';
 import { getSignaturePath, SIGNATURE_SIZE, SIGNATURE_STROKE_WIDTH } from '@/domain/signatures';
 import type { Signatory } from '@/types/records';
-import { formatDate, formatTime } from '@/utils/dates';
+import { formatDate, formatTime, formatUtcOffset } from '@/utils/dates';
 
 import { LABEL_GAP } from './signatures';
 import type { PdfCanvas } from '../pdf/canvas';
@@ -21,7 +21,11 @@ export function formatSignatureStatus(
   t: TFunction,
 ): string {
   return signatureStatus === 'signed' && signedAt
-    ? t('signedPdf.signedOn', { date: formatDate(signedAt), time: formatTime(signedAt) })
+    ? t('signedPdf.signedOn', {
+        date: formatDate(signedAt),
+        time: formatTime(signedAt),
+        utcOffset: formatUtcOffset(signedAt),
+      })
     : t(`signedPdf.signatureStatuses.${signatureStatus}`);
 }
 

@@ -5,7 +5,9 @@ import type { Report, Signatory } from '@/types/records';
 import { splitIntoChunks } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
 
+import { HEADING_HEIGHT } from '../pdf/layout';
 import { CONTENT_WIDTH, PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
+import type { TextBlock } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
 
 const COLUMN_COUNT = 2;
@@ -16,12 +18,14 @@ const BOX_HEIGHT = (BOX_WIDTH * SIGNATURE_SIZE.height) / SIGNATURE_SIZE.width;
 // A box and two lines below it, for the time of signing and the mention of a reservation.
 const RESERVED_HEIGHT = BOX_HEIGHT + 2 * LABEL_GAP + 2 * TEXT_STYLES.secondary.lineHeight;
 const ROW_GAP = 12;
-const USUAL_LABEL_HEIGHT = 3 * TEXT_STYLES.body.lineHeight;
 
-function writeBoxRow(
-  { layout, report }: ReportContext,
-  signatories: Signatory[],
-): Report['signatureBoxes'] {
+interface BoxRow {
+  columns: { signatoryId: string; x: number; label: TextBlock }[];
+  labelHeight: number;
+  height: number;
+}
+
+function measureBoxRow({ layout, report }: ReportContext, signatories: Signatory[]): BoxRow {
   const columns = signatories.map(({ id, role, name, company }, index) => ({
     signatoryId: id,
     x: PAGE_MARGIN + index * (BOX_WIDTH + GAP),
@@ -34,9 +38,16 @@ function writeBoxRow(
     ),
   }));
   const labelHeight = Math.max(...columns.map(({ label }) => label.height));
-  layout.ensureSpace(labelHeight + RESERVED_HEIGHT);
+  return { columns, labelHeight, height: labelHeight + RESERVED_HEIGHT };
+}
+
+function writeBoxRow(
+  { layout }: ReportContext,
+  { columns, labelHeight, height }: BoxRow,
+): Report['signatureBoxes'] {
+  layout.ensureSpace(height);
   const top = layout.cursorY;
-  layout.cursorY += labelHeight + RESERVED_HEIGHT + ROW_GAP;
+  layout.cursorY += height + ROW_GAP;
 
   return columns.map(({ signatoryId, x, label }) => {
     const box = { x, y: top + labelHeight + LABEL_GAP, width: BOX_WIDTH, height: BOX_HEIGHT };
@@ -46,10 +57,18 @@ function writeBoxRow(
   });
 }
 
-/** Writes an empty box per signatory. Returns the boxes, in points from their page's top left. */
+/**
+ * Writes an empty box per signatory, all on one page if one page holds them. Returns the boxes, in
+ * points from their page's top left.
+ */
 export function writeSignatureBoxes(context: ReportContext): Report['signatureBoxes'] {
   const { layout, tables, report, t } = context;
-  layout.writeHeading(t('signedPdf.signatures'), USUAL_LABEL_HEIGHT + RESERVED_HEIGHT);
-  const rows = splitIntoChunks(listSignatories(tables, report.id), COLUMN_COUNT);
-  return rows.flatMap((signatories) => writeBoxRow(context, signatories));
+  const rows = splitIntoChunks(listSignatories(tables, report.id), COLUMN_COUNT).map(
+    (signatories) => measureBoxRow(context, signatories),
+  );
+  const totalHeight = rows.reduce((sum, { height }) => sum + height + ROW_GAP, 0);
+  const emptyPageHeight = layout.getFreeHeight() + layout.cursorY - PAGE_MARGIN;
+  const fitsOnOnePage = HEADING_HEIGHT + totalHeight <= emptyPageHeight;
+  layout.writeHeading(t('signedPdf.signatures'), fitsOnOnePage ? totalHeight : rows[0]?.height);
+  return rows.flatMap((row) => writeBoxRow(context, row));
 }

@@ -55,8 +55,8 @@ export class LabelGrid {
     visitCell: (x: number, y: number, flags: number, index: number) => void,
   ): void {
     const { area, cellSize, cellFlags, columnCount, rowCount } = this;
-    const [firstColumn, lastColumn] = this.getRange(center.x - area.x, size.width, columnCount);
-    const [firstRow, lastRow] = this.getRange(center.y - area.y, size.height, rowCount);
+    const [firstColumn, lastColumn] = this.getCellRange(center.x - area.x, size.width, columnCount);
+    const [firstRow, lastRow] = this.getCellRange(center.y - area.y, size.height, rowCount);
     for (let row = firstRow; row <= lastRow; row++) {
       for (let column = firstColumn; column <= lastColumn; column++) {
         const index = row * columnCount + column;
@@ -70,7 +70,7 @@ export class LabelGrid {
     }
   }
 
-  private getRange(center: number, length: number, cellCount: number): [number, number] {
+  private getCellRange(center: number, length: number, cellCount: number): [number, number] {
     return [
       Math.max(0, Math.ceil((center - length / 2) / this.cellSize)),
       Math.min(cellCount - 1, Math.floor((center + length / 2) / this.cellSize)),

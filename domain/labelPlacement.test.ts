@@ -1,6 +1,6 @@
 import { getNoise } from '@/dev/demo/pictures/svg';
 
-import { getRequiredArea, placeLabels } from './labelPlacement';
+import { getRequiredArea, positionLabels } from './labelPlacement';
 import { areCrossing } from './leaderLines';
 import type { Point, Rectangle } from './planGeometry';
 
@@ -18,7 +18,7 @@ function scatterPoints(count: number, { x, y, width, height }: Rectangle): Point
 
 function placeAnchors(anchors: Point[], labelSize = CIRCLE, frame = FRAME) {
   const items = anchors.map((anchor) => ({ anchor }));
-  return placeLabels(items, { frame, labelSize, anchorClearance: ANCHOR_CLEARANCE });
+  return positionLabels(items, { frame, labelSize, anchorClearance: ANCHOR_CLEARANCE });
 }
 
 function listPairs<Item>(items: Item[]) {

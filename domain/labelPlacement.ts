@@ -13,7 +13,7 @@ export interface PlacementOptions {
   anchorClearance: number;
 }
 
-export interface PlacedLabel extends Leader {
+export interface PositionedLabel extends Leader {
   /** Whether `center` differs from `anchor`, so that the label needs a leader line. */
   isMoved: boolean;
 }
@@ -26,7 +26,7 @@ function isNear(first: Point, second: Point, stadium: Size): boolean {
 }
 
 /** Returns the radius of a circle with room for all labels whose anchors are near `anchor`. */
-function getFanRadius(anchor: Point, movedLabels: PlacedLabel[], space: LabelSpace): number {
+function getFanRadius(anchor: Point, movedLabels: PositionedLabel[], space: LabelSpace): number {
   const { width, height } = space.labelSize;
   const neighbors = movedLabels.filter((label) => isNear(anchor, label.anchor, space.overlapZone));
   return Math.min((neighbors.length * width) / (2 * Math.PI), MAX_FAN_RADIUS * height);
@@ -38,15 +38,15 @@ function getFanRadius(anchor: Point, movedLabels: PlacedLabel[], space: LabelSpa
  * count. Throws a `RangeError` if `frame` is full, which it cannot be with the area of
  * `getRequiredArea`.
  */
-export function placeLabels<Item extends { anchor: Point }>(
+export function positionLabels<Item extends { anchor: Point }>(
   items: Item[],
   { frame, labelSize, anchorClearance }: PlacementOptions,
-): (Item & PlacedLabel)[] {
+): (Item & PositionedLabel)[] {
   const space = new LabelSpace(frame, labelSize, anchorClearance);
   const labels = items.map((item) => ({ ...item, center: item.anchor, isMoved: true }));
 
   for (const label of labels) {
-    const collidesWith = (other: PlacedLabel): boolean =>
+    const collidesWith = (other: PositionedLabel): boolean =>
       other !== label &&
       isNear(label.anchor, other.anchor, other.isMoved ? space.anchorZone : space.overlapZone);
     label.isMoved = !space.isInFrame(label.anchor) || labels.some(collidesWith);

@@ -5,7 +5,7 @@ import type { Leader } from './leaderLines';
 import type { Point, Rectangle } from './planGeometry';
 
 const CELLS_PER_LABEL_HEIGHT = 3;
-// A penalty is the detour, in label heights, that is worth taking to avoid its case.
+// A penalty is the extra leader length, in label heights, that costs as much as its case.
 const HIDDEN_LEADER_PENALTY = 1.5;
 const COVERED_ANCHOR_PENALTY = 100;
 
@@ -64,7 +64,7 @@ export class LabelSpace {
   findCenter(anchor: Point, leaderLength: number): Point {
     const { height } = this.labelSize;
     const maxRadius = Math.hypot(this.area.width, this.area.height) + 2 * height;
-    let best: Point | undefined;
+    let bestCenter: Point | undefined;
     let bestCost = Infinity;
 
     const considerCell = (x: number, y: number, flags: number): void => {
@@ -76,17 +76,17 @@ export class LabelSpace {
       if (cost >= bestCost) return;
       if (this.passesUnderLabel({ anchor, center: { x, y } }, length))
         cost += HIDDEN_LEADER_PENALTY;
-      if (cost < bestCost) [best, bestCost] = [{ x, y }, cost];
+      if (cost < bestCost) [bestCenter, bestCost] = [{ x, y }, cost];
     };
 
-    for (let detour = 1.5; ; detour *= 2) {
-      const radius = leaderLength + detour * height;
+    for (let searchMargin = 1.5; ; searchMargin *= 2) {
+      const radius = leaderLength + searchMargin * height;
       this.grid.visitCells(anchor, { width: 2 * radius, height: 2 * radius }, considerCell);
-      // A cell beyond `radius` costs more than `detour`.
-      if (bestCost <= detour || radius > maxRadius) break;
+      // A cell beyond `radius` costs more than `searchMargin`.
+      if (bestCost <= searchMargin || radius > maxRadius) break;
     }
-    if (!best) throw new RangeError('frame has no room for another label of labelSize');
-    return best;
+    if (!bestCenter) throw new RangeError('frame has no room for another label of labelSize');
+    return bestCenter;
   }
 
   private passesUnderLabel({ anchor, center }: Leader, length: number): boolean {

@@ -30,7 +30,7 @@ const MIN_UPRIGHT_SCALE = 1 / 3;
 const MIN_ROTATION_GAIN = 1.1;
 const APARTMENT_WIDTH_METRES = 12;
 const APARTMENT_WIDTH_AT_1_TO_50 = 680;
-const USUAL_MARKER_COUNT = 12;
+const TYPICAL_MARKER_COUNT = 12;
 const EXTRACT_PADDING_FACTOR = 1.25;
 // An extract grows in height to reach this scale, at which room names at 1:50 are readable.
 const READABLE_SCALE = 0.45;
@@ -82,7 +82,7 @@ export function frameMarkers(
   const sheet = getPageSize(markedPlan.plan);
   const bounds = getMarkerBounds(markedPlan);
   // Many markers in one room need a closer view than the apartment's.
-  const zoom = Math.sqrt(Math.max(1, markedPlan.placedDefects.length / USUAL_MARKER_COUNT));
+  const zoom = Math.sqrt(Math.max(1, markedPlan.placedDefects.length / TYPICAL_MARKER_COUNT));
   const minRegionWidth = estimateApartmentWidth(markedPlan.plan) / zoom;
   const region = {
     width: clampValue(EXTRACT_PADDING_FACTOR * bounds.width, [minRegionWidth, sheet.width]),
@@ -100,6 +100,14 @@ export function frameMarkers(
     y: shiftOntoSheet(center.y, visibleHeight, sheet.height),
   };
   return { size: { width, height }, focus, scale, isRotated: false };
+}
+
+/** Returns the corners, from 0 to 1 on `sheet`, of the part that an upright `framing` shows. */
+export function getFramedCorners({ size, focus, scale }: PlanFraming, sheet: Size): Point[] {
+  return [-0.5, 0.5].map((side) => ({
+    x: clampValue((focus.x + (side * size.width) / scale) / sheet.width, [0, 1]),
+    y: clampValue((focus.y + (side * size.height) / scale) / sheet.height, [0, 1]),
+  }));
 }
 
 /** Returns where `position`, from 0 to 1 on `sheet`, lies from the top left of the frame. */

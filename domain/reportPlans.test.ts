@@ -2,7 +2,7 @@ import { matchPoint } from '@/dev/testing/alignmentFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
 import { listDefectDetails } from './defectDetails';
-import { frameMarkers, frameSheet, getFramePoint } from './planFraming';
+import { frameMarkers, frameSheet, getFramedCorners, getFramePoint } from './planFraming';
 import type { Point } from './planGeometry';
 import { listReportPlans, splitMarkedPlan } from './reportPlans';
 
@@ -90,6 +90,15 @@ describe('frameMarkers', () => {
     markedPlan.plan.scaleMetresPerUnit = 0.025;
 
     expect(frameMarkers(markedPlan, LIMITS).scale).toBe(1);
+  });
+
+  it('gives the corners of an extract on the sheet', () => {
+    const framing = { size: { width: 600, height: 200 }, focus: { x: 0, y: 1000 }, scale: 0.5 };
+
+    expect(getFramedCorners({ ...framing, isRotated: false }, SHEET)).toEqual([
+      { x: 0, y: 0.4 },
+      { x: 0.2, y: 0.6 },
+    ]);
   });
 
   it('keeps the extract of a corner marker on the sheet', () => {

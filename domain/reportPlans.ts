@@ -1,4 +1,4 @@
-import type { Defect, Floor, Plan, ProjectTables } from '@/types/records';
+import type { Defect, Floor, Plan, ProjectTables, Report } from '@/types/records';
 import { splitIntoChunks } from '@/utils/collections';
 
 import { listFloors } from './building';
@@ -6,7 +6,7 @@ import type { DefectDetails } from './defectDetails';
 import { getBounds, type Rectangle } from './planGeometry';
 import { type DefectPlacement, findCurrentPlan, placeDefects } from './plans';
 import { findRecord } from './projectTables';
-import { isWholeBuilding, type ReportScope } from './reportScope';
+import { isWholeBuilding, listCompliantDefectsInScope } from './reportScope';
 
 /** A floor's current plan, with the defects that a report marks on it. */
 export interface MarkedPlan extends DefectPlacement {
@@ -30,16 +30,19 @@ export function isOffCurrentPlan(tables: ProjectTables, defect: Defect): boolean
   return plan !== undefined && placeDefects(tables, plan, [defect]).offPageDefects.length > 0;
 }
 
-/** Returns the plans of the floors in `scope`, and of any other floor that one of `defects` is on. */
+/** Returns the plans of the floors in scope, and of any other floor that has a marker. */
 export function listReportPlans(
   tables: ProjectTables,
-  scope: ReportScope,
-  defects: DefectDetails[],
+  report: Report,
+  listedDefects: DefectDetails[],
 ): MarkedPlan[] {
-  const floorId = scope.scopeFloorId ?? findRecord(tables.unit, scope.scopeUnitId)?.floorId;
-  return markPlans(tables, defects).filter(
+  // A handover report lists no closed defects, but its plans show them.
+  const closedDefects =
+    report.kind === 'handover' ? listCompliantDefectsInScope(tables, report) : [];
+  const floorId = report.scopeFloorId ?? findRecord(tables.unit, report.scopeUnitId)?.floorId;
+  return markPlans(tables, [...listedDefects, ...closedDefects]).filter(
     ({ floor, placedDefects }) =>
-      isWholeBuilding(scope) || floor.id === floorId || placedDefects.length > 0,
+      isWholeBuilding(report) || floor.id === floorId || placedDefects.length > 0,
   );
 }
 

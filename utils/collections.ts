@@ -20,6 +20,13 @@ export function splitIntoChunks<Item>(items: Item[], chunkSize: number): Item[][
   return chunks;
 }
 
+/** Returns the first item of each list, then the second of each, and so on. */
+export function interleaveLists<Item>(lists: Item[][]): Item[] {
+  const rows: Item[][] = [];
+  for (const list of lists) list.forEach((item, index) => (rows[index] ??= []).push(item));
+  return rows.flat();
+}
+
 /** Returns `items` without `item` if they include it, else with it. */
 export function toggleItem<Item>(items: Item[], item: Item): Item[] {
   return items.includes(item) ? items.filter((other) => other !== item) : [...items, item];

@@ -2,27 +2,27 @@ import { addDays } from 'date-fns/addDays';
 import { addYears } from 'date-fns/addYears';
 
 import { buildCreation } from '@/domain/changes';
-import type { WritableFields } from '@/types/records';
+import type { User, WritableFields } from '@/types/records';
 import { formatIsoDate } from '@/utils/dates';
 
-import { DEMO_LANGUAGE, DEMO_PROJECT, INSPECTION_TIME } from './building';
+import { DEMO_LANGUAGE, DEMO_PROJECT, getInspectionTime, INSPECTION_TIME } from './building';
 import type { ProjectBuilder } from './projectBuilder';
 
+export type Author = Pick<User, 'name' | 'email'>;
 type ReportFields = Partial<WritableFields['report']>;
-type SignatoryFields = Pick<WritableFields['signatory'], 'role' | 'company' | 'email'>;
+type SignatoryFields = Pick<WritableFields['signatory'], 'role' | 'name' | 'company' | 'email'>;
 
-const SIGNATORY_NAME = 'Prénom Nom';
-const SITE_MANAGEMENT = {
-  role: 'role:site_management',
-  company: DEMO_PROJECT.siteManagementName,
-  email: 'chantier@atelier-belvedere.example',
-};
 const CLIENT = {
   role: 'role:client',
+  name: 'Présidence du comité',
   company: DEMO_PROJECT.clientName,
   email: 'comite@cooperative-tilleuls.example',
 };
-const BUYER = { role: 'role:buyer', email: 'acquereur@courriel.example' };
+const BUYER = {
+  role: 'role:buyer',
+  name: 'Propriétaire du lot',
+  email: 'acquereur@courriel.example',
+};
 
 const HANDOVER_FIELDS: ReportFields = {
   conclusion: 'accepted_with_defects',
@@ -51,8 +51,8 @@ function listDeadlines(kind: ReportFields['kind']): ReportFields['deadlines'] {
   return deadlines.map(({ label, date }) => ({ label, date: formatIsoDate(date) }));
 }
 
-/** Adds a complete draft with its signatories, and returns its id. */
-export function addDraft(builder: ProjectBuilder, fields: ReportFields): string {
+/** Adds a complete draft that `author` signs for the site management, and returns its id. */
+export function addDraft(builder: ProjectBuilder, author: Author, fields: ReportFields): string {
   const { projectId } = builder;
   const { kind = 'handover', scopeUnitId } = fields;
   const reportId = builder.addChange(
@@ -60,7 +60,7 @@ export function addDraft(builder: ProjectBuilder, fields: ReportFields): string 
       kind,
       type: scopeUnitId ? 'partial' : 'final',
       language: DEMO_LANGUAGE,
-      inspectionDate: formatIsoDate(kind === 'handover' ? INSPECTION_TIME : new Date()),
+      inspectionDate: formatIsoDate(getInspectionTime(kind)),
       inspectionLocation: 'Lausanne',
       deadlines: listDeadlines(kind),
       createdAt: new Date().toISOString(),
@@ -69,12 +69,17 @@ export function addDraft(builder: ProjectBuilder, fields: ReportFields): string 
     }),
   );
 
-  const signatories: SignatoryFields[] = [SITE_MANAGEMENT, CLIENT, ...(scopeUnitId ? [BUYER] : [])];
+  const siteManagement = {
+    role: 'role:site_management',
+    name: author.name,
+    company: DEMO_PROJECT.siteManagementName,
+    email: author.email,
+  };
+  const signatories: SignatoryFields[] = [siteManagement, CLIENT, ...(scopeUnitId ? [BUYER] : [])];
   signatories.forEach((signatory, order) =>
     builder.addChange(
       buildCreation('signatory', projectId, {
         ...signatory,
-        name: SIGNATORY_NAME,
         reportId,
         order,
       }),

@@ -1,5 +1,7 @@
 import { subDays } from 'date-fns/subDays';
 
+import type { Report } from '@/types/records';
+
 import { buildApartmentLayout } from './plans/apartmentLayout';
 import { BASEMENT, GROUND_FLOOR_STAIRWELL, UPPER_FLOOR_STAIRWELL } from './plans/commonAreaLayouts';
 import { mirrorLayout, type UnitLayout } from './plans/layout';
@@ -16,6 +18,11 @@ export interface DemoFloor {
 export const DEMO_LANGUAGE = 'fr';
 
 export const INSPECTION_TIME = subDays(new Date(), 16);
+
+/** The demo's reports are signed on the day of their inspection. */
+export function getInspectionTime(kind: Report['kind']): Date {
+  return kind === 'handover' ? INSPECTION_TIME : new Date();
+}
 
 export const DEMO_PROJECT = {
   name: 'Résidence Les Tilleuls',

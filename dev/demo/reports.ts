@@ -1,4 +1,4 @@
-import { addDraft } from './addDraft';
+import { addDraft, type Author } from './addDraft';
 import { DEMO_PROJECT, INSPECTION_TIME } from './building';
 import type { ProjectWriter } from './projectWriter';
 import { type ReportDevice, signDraft } from './signDraft';
@@ -16,9 +16,10 @@ function getUnitId({ tables }: ProjectWriter, label: string): string {
 /** Call this while the defects are confirmed and still open. */
 export async function addSignedHandover(
   writer: ProjectWriter,
+  author: Author,
   device: ReportDevice,
 ): Promise<void> {
-  const reportId = addDraft(writer, {
+  const reportId = addDraft(writer, author, {
     scopeUnitId: getUnitId(writer, SIGNED_APARTMENT),
     createdAt: INSPECTION_TIME.toISOString(),
   });
@@ -29,6 +30,6 @@ export async function addSignedHandover(
   await writer.api.finaliseReport(reportId);
 }
 
-export function addHandoverDraft(writer: ProjectWriter): void {
-  addDraft(writer, { scopeUnitId: getUnitId(writer, DRAFT_APARTMENT) });
+export function addHandoverDraft(writer: ProjectWriter, author: Author): void {
+  addDraft(writer, author, { scopeUnitId: getUnitId(writer, DRAFT_APARTMENT) });
 }

@@ -2,6 +2,7 @@ import { buildDeletion, buildUpdate } from '@/domain/changes';
 import { ApiClient } from '@/services/api/apiClient';
 
 import { addDefect } from './addDefect';
+import type { Author } from './addDraft';
 import { addProject } from './addProject';
 import { DEMO_PROJECT } from './building';
 import { DEMO_DEFECTS } from './defects';
@@ -19,20 +20,22 @@ const INCOMPLETE_CLIENT_NAME = '(démo incomplète)';
 interface SeedOptions {
   apiUrl: string;
   token: string;
+  /** The account of `token`. */
+  user: Author;
   rasterizeSvg: RasterizeSvg;
   device: ReportDevice;
 }
 
 async function createDemoProject(
   writer: ProjectWriter,
-  { apiUrl, device }: SeedOptions,
+  { apiUrl, user, device }: SeedOptions,
 ): Promise<void> {
   const { projectId } = writer;
   await addProject(writer, INCOMPLETE_CLIENT_NAME);
   DEMO_DEFECTS.forEach((defect, index) => addDefect(writer, defect, index));
   await writer.flush();
 
-  await addSignedHandover(writer, device);
+  await addSignedHandover(writer, user, device);
   await sendNotices(writer);
   // The bell lists the newest first, so the events that await the inspector come last.
   await reportFixes(writer, apiUrl, ['compliant', 'noncompliant']);
@@ -43,7 +46,7 @@ async function createDemoProject(
 
   addReinspectionResults(writer);
   addDisputeReplies(writer);
-  addHandoverDraft(writer);
+  addHandoverDraft(writer, user);
   writer.addChange(
     buildUpdate('project', writer.getRecord('project', projectId), {
       clientName: DEMO_PROJECT.clientName,

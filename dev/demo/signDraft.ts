@@ -8,6 +8,7 @@ import { buildSignedPdf } from '@/services/reports/buildSignedPdf';
 import type { ReportSource } from '@/services/reports/reportContext';
 import type { WritableFields } from '@/types/records';
 
+import { getInspectionTime } from './building';
 import { getNoise } from './pictures/svg';
 import type { ProjectBuilder } from './projectBuilder';
 
@@ -50,12 +51,13 @@ export async function signDraft(
   updateReport({ previewPdfKey: builder.addPdf(bytes), signatureBoxes, defectSnapshots });
 
   const signedPdfSha256 = await computeSha256(bytes);
+  const signedAt = getInspectionTime(builder.getRecord('report', reportId).kind).toISOString();
   for (const signatory of listSignatories(builder.tables, reportId)) {
     builder.addChange(
       buildUpdate('signatory', signatory, {
         signatureStatus: 'signed',
         signatureSvg: buildSignatureSvg(drawSignature(signatory.order)),
-        signedAt: new Date().toISOString(),
+        signedAt,
         signedPdfSha256,
       }),
     );

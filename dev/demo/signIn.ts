@@ -5,7 +5,7 @@ import { DEMO_LANGUAGE } from './building';
 import { findSignInCode, listMails } from './mailbox';
 
 export const DEMO_EMAIL = 'direction@atelier.example';
-const DEMO_USER_NAME = 'Direction des travaux';
+export const DEMO_USER_NAME = 'Direction des travaux';
 
 /** Requests a code for `email`, reads it from the dev server's mailbox and signs in with it. */
 export async function signInThroughMailbox(

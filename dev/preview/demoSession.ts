@@ -33,7 +33,7 @@ export async function prepareDemoSession(apiUrl: string, email: string): Promise
     // An address gets 10 sign-in codes per hour, so a valid session is reused.
     const { token, user } =
       (await findValidSession(apiUrl, email)) ?? (await signInThroughMailbox(apiUrl, email));
-    await seedDemoProject({ apiUrl, token, rasterizeSvg, device });
+    await seedDemoProject({ apiUrl, token, user, rasterizeSvg, device });
 
     // The token goes last, so that it is never stored beside another account's user.
     await tokenStore.deleteToken();

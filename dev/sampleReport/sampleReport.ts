@@ -11,6 +11,7 @@ import { addDraft } from '../demo/addDraft';
 import { addProject } from '../demo/addProject';
 import { ProjectBuilder } from '../demo/projectBuilder';
 import { signDraft } from '../demo/signDraft';
+import { DEMO_EMAIL, DEMO_USER_NAME } from '../demo/signIn';
 import { readFontFile } from '../testing/readFontFile';
 
 export interface SampleOptions extends Pick<Report, 'kind' | 'language'> {
@@ -38,11 +39,15 @@ export async function buildSampleReport({
     });
   }
 
-  const isFaultless = reportFields.kind === 'handover' && defectCount === 0;
-  const reportId = addDraft(builder, {
-    ...reportFields,
-    ...(isFaultless && { conclusion: 'accepted', deadlines: [] }),
-  });
+  const hasNoDefects = reportFields.kind === 'handover' && defectCount === 0;
+  const reportId = addDraft(
+    builder,
+    { name: DEMO_USER_NAME, email: DEMO_EMAIL },
+    {
+      ...reportFields,
+      ...(hasNoDefects && { conclusion: 'accepted', deadlines: [] }),
+    },
+  );
   confirmRecords(builder.tables);
   return signDraft(builder, reportId, {
     readFont: readFontFile,

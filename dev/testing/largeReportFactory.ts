@@ -56,6 +56,13 @@ function buildThumbnail() {
   return new Uint8Array(encode({ data, ...size }, 50).data);
 }
 
+/** Appends null bytes, which JPEG and PDF readers ignore. */
+function padFile(bytes: Uint8Array, minByteCount: number) {
+  const paddedBytes = new Uint8Array(Math.max(bytes.length, minByteCount));
+  paddedBytes.set(bytes);
+  return paddedBytes;
+}
+
 function reviewFix(factory: ProjectFactory, defect: Defect, photo: Photo, isCompliant: boolean) {
   const fixReport = factory.createRecord('fix_report', {
     defectId: defect.id,
@@ -72,7 +79,11 @@ function reviewFix(factory: ProjectFactory, defect: Defect, photo: Photo, isComp
  * Builds a building of six real A0 plans and 24 apartments, with a draft of the whole building.
  * Each defect has two photos: both original in a handover, before and after in a clearance.
  */
-export async function createLargeReport(defectCount: number, kind: Report['kind']) {
+export async function createLargeReport(
+  defectCount: number,
+  kind: Report['kind'],
+  minThumbnailByteCount = 0,
+) {
   const factory = new ProjectFactory();
   const buildingPhoto = readSample('photos/building_apartments_kerava.jpg');
   factory.project.photoKey = factory.createFile('jpg', buildingPhoto);
@@ -83,14 +94,17 @@ export async function createLargeReport(defectCount: number, kind: Report['kind'
   const apartments = [];
   for (const [order, planName] of FLOOR_PLAN_NAMES.entries()) {
     factory.createRecord('floor', { label: `Niveau ${order}`, order });
-    const { id: planId } = createImportedPlan(factory, await importSamplePlan(planName));
+    const page = await importSamplePlan(planName);
+    // A report embeds identical files once, and the fixture must measure six.
+    const bytes = padFile(page.bytes, page.bytes.length + order);
+    const { id: planId } = createImportedPlan(factory, { ...page, bytes });
     for (const [index, area] of APARTMENT_AREAS.entries()) {
       factory.createRecord('unit', { label: `A-${order}${index + 1}` });
       apartments.push({ planId, roomId: factory.createRecord('room').id, area });
     }
   }
 
-  const thumbnail = buildThumbnail();
+  const thumbnail = padFile(buildThumbnail(), minThumbnailByteCount);
   const createPhoto = (defectId: string, role: 'initial' | 'fix') =>
     factory.createRecord('photo', {
       defectId,

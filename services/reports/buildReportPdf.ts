@@ -1,6 +1,5 @@
 import { PDFDocument } from 'pdf-lib/cjs';
 
-import { listPhotosPerDefect } from '@/domain/reportPhotos';
 import { getScopeLabel, listReportDefects } from '@/domain/reportScope';
 import {
   createProgressReporter,
@@ -34,8 +33,8 @@ interface ReportPdf extends Pick<Report, 'signatureBoxes' | 'defectSnapshots'> {
   bytes: Uint8Array;
   /** The number of plans and photos that the PDF names instead of showing. */
   unavailableFileCount: number;
-  /** The photos per defect where the report's size left some out, or else `null`. */
-  photoLimit: number | null;
+  /** The number of photos that exceed the size budget. */
+  omittedPhotoCount: number;
 }
 
 function writeMetadata(
@@ -70,17 +69,11 @@ export async function buildReportPdf(
   const { tables, report, layout, files, t } = context;
   const defects = listReportDefects(tables, report);
 
-  const photosPerDefect = listPhotosPerDefect(tables, report, defects, source.queuedChanges);
-  context.photoLimit = await loadFilesWithinBudget(
-    context,
-    defects,
-    photosPerDefect,
-    getStepReporter('loading'),
-  );
-  const omitsPhotos = photosPerDefect.some(({ length }) => length > context.photoLimit);
+  const selection = await loadFilesWithinBudget(context, defects, getStepReporter('loading'));
+  context.omittedPhotoIds = selection.omittedPhotoIds;
 
-  await writeCover(context, defects, omitsPhotos);
-  await writeFloorPlans(context, defects, getStepReporter('floorPlans'));
+  await writeCover(context, defects, selection);
+  await writeFloorPlans(context, selection.printedPlans, defects, getStepReporter('floorPlans'));
   const writeDefects = report.kind === 'clearance' ? writeClearanceDefects : writeUnits;
   await writeDefects(context, defects, getStepReporter('defects'));
   writeHandoverItems(context);
@@ -93,7 +86,7 @@ export async function buildReportPdf(
   return {
     bytes,
     unavailableFileCount: files.unavailableKeys.size + files.oversizedKeys.size,
-    photoLimit: omitsPhotos ? context.photoLimit : null,
+    omittedPhotoCount: selection.omittedPhotoIds.size,
     signatureBoxes,
     defectSnapshots: defects.map(({ defect: { id, number } }) => ({ id, number })),
   };

@@ -1,7 +1,6 @@
 import type { TFunction } from 'i18next';
 import type { PDFDocument } from 'pdf-lib/cjs';
 
-import { MAX_PHOTO_COUNT } from '@/domain/photos';
 import { findRecord } from '@/domain/projectTables';
 import { getReportTitle } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
@@ -32,8 +31,8 @@ export interface ReportContext extends Pick<ReportSource, 'tables' | 'report' | 
   t: TFunction;
   layout: PdfLayout;
   files: EmbeddedFiles;
-  /** The most photos that one defect prints. */
-  photoLimit: number;
+  /** The photos that exceed the size budget. */
+  omittedPhotoIds: ReadonlySet<string>;
 }
 
 /** Starts a new page at the end of `document`. */
@@ -54,5 +53,5 @@ export function createReportContext(
   ]);
   const layout = new PdfLayout(document, fonts, footerText);
   const files = new EmbeddedFiles(document, project.id, loadFile);
-  return { tables, report, queuedChanges, project, t, layout, files, photoLimit: MAX_PHOTO_COUNT };
+  return { tables, report, queuedChanges, project, t, layout, files, omittedPhotoIds: new Set() };
 }

@@ -1,16 +1,18 @@
 import type { DefectDetails } from '@/domain/defectDetails';
-import { listReportPlans } from '@/domain/reportPlans';
+import { listPhotoGroups } from '@/domain/reportPhotos';
+import { listReportPlans, type MarkedPlan } from '@/domain/reportPlans';
+import { isWholeBuilding } from '@/domain/reportScope';
 import { narrowProgress, type ProgressReporter } from '@/services/plans/progress';
 import type { Photo, Report } from '@/types/records';
 
-import { findPhotoLimit } from './photoLimit';
+import { loadPhotosWithinBudget } from './photoBudget';
 import type { ReportContext } from './reportContext';
 
 // The rest of the 50 MiB upload limit is for the signatures and the annex.
 const MAX_BYTES = 45_000_000;
 // Photos fill a report up to this size. A clearance report needs two of each defect.
 const TARGET_BYTES: Record<Report['kind'], number> = { handover: 24_800_000, clearance: MAX_BYTES };
-// An apartment keeps its photos even where its plans alone exceed the target.
+// A floor or an apartment keeps its photos even where its plans alone exceed the target.
 const MIN_PHOTO_BYTES = 3_000_000;
 
 // Upper estimates. The fixed part is mostly the emoji font.
@@ -18,7 +20,14 @@ const FIXED_TEXT_BYTES = 1_000_000;
 const TEXT_BYTES_PER_DEFECT = 1000;
 const TEXT_BYTES_PER_CHARACTER = 2;
 
-const PLAN_PROGRESS_SHARE = 0.6;
+/** What the size budget leaves of a report's plans and photos. */
+export interface FileSelection {
+  printedPlans: MarkedPlan[];
+  /** Plans without a marker that the report only names. */
+  omittedPlans: MarkedPlan[];
+  photos: Photo[];
+  omittedPhotoIds: Set<string>;
+}
 
 function estimateTextBytes(defects: DefectDetails[]): number {
   const characterCount = defects.reduce(
@@ -39,44 +48,83 @@ async function measureCoverImages({ files, project }: ReportContext): Promise<nu
   return images.reduce((sum, bytes) => sum + (bytes?.length ?? 0), 0);
 }
 
-/** Where not all plans fit, those with the most defects come first. */
-async function embedPlans(
-  { files, tables, report }: ReportContext,
-  defects: DefectDetails[],
+/** Where not all plans fit, those with the most markers come first. */
+async function embedRequiredPlans(
+  { files }: ReportContext,
+  markedPlans: MarkedPlan[],
   reportProgress: ProgressReporter,
 ): Promise<void> {
-  const markedPlans = listReportPlans(tables, report, defects).sort(
+  const sortedPlans = [...markedPlans].sort(
     (left, right) => right.placedDefects.length - left.placedDefects.length,
   );
-  for (const [index, { plan }] of markedPlans.entries()) {
+  for (const [index, { plan }] of sortedPlans.entries()) {
     await files.embedPlan(plan.pdfKey);
-    await reportProgress((index + 1) / markedPlans.length);
+    await reportProgress((index + 1) / sortedPlans.length);
   }
 }
 
+/** Negative once the report exceeds its target. */
+function getBytesBelowTarget({ files, report }: ReportContext): number {
+  return files.freeByteCount - (MAX_BYTES - TARGET_BYTES[report.kind]);
+}
+
+/** Embeds those of `markedPlans` that keep the report under its target, and returns the others. */
+async function embedOptionalPlans(
+  context: ReportContext,
+  markedPlans: MarkedPlan[],
+  reportProgress: ProgressReporter,
+): Promise<MarkedPlan[]> {
+  const { files } = context;
+  const omittedPlans: MarkedPlan[] = [];
+  for (const [index, markedPlan] of markedPlans.entries()) {
+    const { pdfKey } = markedPlan.plan;
+    const byteCount = (await files.loadPlan(pdfKey))?.length ?? 0;
+    if (byteCount > getBytesBelowTarget(context)) omittedPlans.push(markedPlan);
+    else await files.embedPlan(pdfKey);
+    await reportProgress((index + 1) / markedPlans.length);
+  }
+  return omittedPlans;
+}
+
 /**
- * Loads the report's files, and shares its size among text, cover, plans and photos in that order.
- * Resolves to the number of photos that each defect can print.
+ * Loads the report's files, and shares its size in this order: text, cover, plans with markers,
+ * photos, and the other plans of the building.
  */
 export async function loadFilesWithinBudget(
   context: ReportContext,
   defects: DefectDetails[],
-  photosPerDefect: Photo[][],
   reportProgress: ProgressReporter,
-): Promise<number> {
-  const { files, report } = context;
+): Promise<FileSelection> {
+  const { files, tables, report, queuedChanges } = context;
   files.freeByteCount =
     MAX_BYTES - estimateTextBytes(defects) - (await measureCoverImages(context));
-  await embedPlans(context, defects, narrowProgress(reportProgress, 0, PLAN_PROGRESS_SHARE));
 
-  const usedByteCount = MAX_BYTES - files.freeByteCount;
-  const targetByteCount = Math.max(TARGET_BYTES[report.kind] - usedByteCount, MIN_PHOTO_BYTES);
-  const { photoLimit, byteCount } = await findPhotoLimit(
+  const plans = listReportPlans(tables, report, defects);
+  const isBuildingReport = isWholeBuilding(report);
+  const optionalPlans = plans.filter(
+    ({ placedDefects }) => isBuildingReport && placedDefects.length === 0,
+  );
+  const requiredPlans = plans.filter((plan) => !optionalPlans.includes(plan));
+  await embedRequiredPlans(context, requiredPlans, narrowProgress(reportProgress, 0, 0.5));
+
+  const photoGroups = listPhotoGroups(tables, report, defects, queuedChanges);
+  const minPhotoByteCount = isBuildingReport ? 0 : MIN_PHOTO_BYTES;
+  const { omittedPhotoIds, byteCount } = await loadPhotosWithinBudget(
     files,
-    photosPerDefect,
-    Math.min(targetByteCount, files.freeByteCount),
-    narrowProgress(reportProgress, PLAN_PROGRESS_SHARE, 1),
+    photoGroups,
+    Math.min(Math.max(getBytesBelowTarget(context), minPhotoByteCount), files.freeByteCount),
+    narrowProgress(reportProgress, 0.5, 0.9),
   );
   files.freeByteCount -= byteCount;
-  return photoLimit;
+
+  // A contractor needs only the floors on which it has work.
+  const omittedPlans = report.scopeContractorId
+    ? optionalPlans
+    : await embedOptionalPlans(context, optionalPlans, narrowProgress(reportProgress, 0.9, 1));
+  return {
+    printedPlans: plans.filter((plan) => !omittedPlans.includes(plan)),
+    omittedPlans,
+    photos: photoGroups.flat(),
+    omittedPhotoIds,
+  };
 }

@@ -54,7 +54,7 @@ export class PdfCanvas {
       x: anchor === 0 ? x : x - anchor * this.measureText(text, style),
       y: y + (style.lineHeight + CAP_HEIGHT * style.size) / 2,
     });
-    this.paint(`BT ${origin} Td ${this.formatText(text, style)} ET`);
+    this.appendIsolatedOperators(`BT ${origin} Td ${this.formatText(text, style)} ET`);
   }
 
   /** Draws translucent text diagonally across the page. */
@@ -62,26 +62,34 @@ export class PdfCanvas {
     const size = WATERMARK_WIDTH / this.measureText(text, { weight: 'bold', size: 1 });
     const center = formatPoint({ x: PAGE_SIZE.width / 2, y: PAGE_SIZE.height / 2 });
     const origin = `${-WATERMARK_WIDTH / 2} ${roundLength((-CAP_HEIGHT * size) / 2)}`;
-    this.paint(
+    this.appendIsolatedOperators(
       `${this.content.addFillOpacity(WATERMARK_OPACITY)} gs ${ROTATION_BY_45_DEGREES} ${center} cm ` +
         `BT ${origin} Td ${this.formatText(text, { weight: 'bold', size, color: 'error' })} ET`,
     );
   }
 
   fillRectangle(rectangle: Rectangle, color: ColorName, cornerRadius = 0): void {
-    this.paint(`${formatColor(color)} rg ${formatRectanglePath(rectangle, cornerRadius)} f`);
+    this.appendIsolatedOperators(
+      `${formatColor(color)} rg ${formatRectanglePath(rectangle, cornerRadius)} f`,
+    );
   }
 
   strokeRectangle(rectangle: Rectangle, color: ColorName, width = BORDER_WIDTH): void {
-    this.paint(`${formatColor(color)} RG ${width} w ${formatRectanglePath(rectangle)} S`);
+    this.appendIsolatedOperators(
+      `${formatColor(color)} RG ${width} w ${formatRectanglePath(rectangle)} S`,
+    );
   }
 
   strokeLine(from: Point, to: Point, color: ColorName, width = BORDER_WIDTH): void {
-    this.paint(`${formatColor(color)} RG ${width} w ${formatPoint(from)} m ${formatPoint(to)} l S`);
+    this.appendIsolatedOperators(
+      `${formatColor(color)} RG ${width} w ${formatPoint(from)} m ${formatPoint(to)} l S`,
+    );
   }
 
   fillCircle(center: Point, radius: number, color: ColorName): void {
-    this.paint(`${formatColor(color)} rg ${formatTransform(center, radius)} ${UNIT_CIRCLE_PATH} f`);
+    this.appendIsolatedOperators(
+      `${formatColor(color)} rg ${formatTransform(center, radius)} ${UNIT_CIRCLE_PATH} f`,
+    );
   }
 
   /** `strokeWidth` is in the path's own units. */
@@ -102,7 +110,7 @@ export class PdfCanvas {
       borderLineCap: LineCapStyle.Round,
     });
     // "1 j" rounds the joins.
-    this.paint(`1 j ${operators.join(' ')}`);
+    this.appendIsolatedOperators(`1 j ${operators.join(' ')}`);
   }
 
   /** Fills `frame` with the centre of `image`. */
@@ -134,9 +142,16 @@ export class PdfCanvas {
     this.content.appendOperators('Q');
   }
 
+  /** Excludes the text that `drawContent` draws from copying and searching. */
+  drawUnselectable(drawContent: () => void): void {
+    this.content.appendOperators('/Span <</ActualText ()>> BDC');
+    drawContent();
+    this.content.appendOperators('EMC');
+  }
+
   private drawXObject(objectRef: PDFRef, transform: string, frame: Rectangle): void {
     this.drawClipped(frame, () =>
-      this.paint(`${transform} ${this.content.addXObject(objectRef)} Do`),
+      this.appendIsolatedOperators(`${transform} ${this.content.addXObject(objectRef)} Do`),
     );
   }
 
@@ -150,7 +165,7 @@ export class PdfCanvas {
     return `${formatColor(color)} rg ${runs.join(' ')}`;
   }
 
-  private paint(operators: string): void {
+  private appendIsolatedOperators(operators: string): void {
     this.content.appendOperators(`q ${operators} Q`);
   }
 }

@@ -5,9 +5,11 @@ import { joinParts } from '@/utils/text';
 
 import { CONTENT_WIDTH, CORNER_RADIUS, PAGE_MARGIN } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
+import type { FileSelection } from '../sizeBudget';
 import { writeClearanceResult } from './clearanceResult';
 import { writeConclusion } from './conclusion';
 import { writeLetterhead } from './letterhead';
+import { listOmissionNotes } from './omissionNotes';
 import { listPartyRows } from './parties';
 import { measureTotals, wrapTotals, writeTotals } from './totals';
 
@@ -53,17 +55,17 @@ async function writeBuildingPhoto(context: ReportContext, height: number): Promi
   layout.cursorY += GAP;
 }
 
-/** Writes the cover and the totals. `omitsPhotos` adds the note on `context.photoLimit`. */
+/** Writes the cover and the totals. */
 export async function writeCover(
   context: ReportContext,
   defects: DefectDetails[],
-  omitsPhotos: boolean,
+  selection: FileSelection,
 ): Promise<void> {
-  const { layout, report, photoLimit, t } = context;
+  const { layout, report, t } = context;
   const hasProvisionalNumber = defects.some(({ defect }) => !isConfirmed(defect));
   const partyRows = listPartyRows(context);
   const notes = layout.wrapParagraphs([
-    ['secondary', omitsPhotos ? t('reportPdf.photoLimit', { count: photoLimit }) : ''],
+    ...listOmissionNotes(context, selection),
     ['secondary', hasProvisionalNumber ? t('reportPdf.provisionalNumbers') : ''],
   ]);
   const notesGap = notes.height > 0 ? GAP / 2 : 0;

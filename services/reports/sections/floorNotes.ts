@@ -22,13 +22,13 @@ export function listFloorNotes(
     return [['body', t('reportPlans.note', { label, numbers })]];
   }
 
-  const unplacedDefects = defects
+  const unpositionedDefects = defects
     .filter((details) => details.floor?.id === floor.id && !getPosition(details.defect))
     .map(({ defect }) => defect);
   const markedDefects = placedDefects.map(({ defect }) => defect);
   const unlistedStatuses = report.kind === 'handover' ? CLOSED_STATUSES : [];
   const notes = [
-    ...buildNote(t('reportPlans.unplacedDefects'), unplacedDefects),
+    ...buildNote(t('reportPlans.unpositionedDefects'), unpositionedDefects),
     ...buildNote(t('reportPlans.offPageDefects'), offPageDefects),
     ...unlistedStatuses.flatMap((status) =>
       buildNote(

@@ -121,10 +121,15 @@ describe.each(PAGES)('the %s stays vector', (_, pageIndex) => {
 
     expect(sheetImageSizes).toEqual(expect.arrayContaining(listImageSizes(bytes, pageIndex)));
   });
+});
 
-  it('keeps the text of the sheet', () => {
-    expect(readWords(bytes, pageIndex).map(({ text }) => text)).toContain('loggia');
-  });
+it.each([
+  ['floor plan', true, 1],
+  ['extract', false, 2],
+])('makes the text of the sheet selectable on the %s: %p', async (_, isSelectable, pageIndex) => {
+  const { bytes } = await buildMarkedPdf(1, { x: 0.36, y: 0.2, width: 0, height: 0 });
+
+  expect(readWords(bytes, pageIndex).some(({ text }) => text === 'loggia')).toBe(isSelectable);
 });
 
 it('gives Poppler no warning about the layers of a plan', async () => {

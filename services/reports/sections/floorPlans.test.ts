@@ -71,8 +71,8 @@ describe('the text below a floor plan', () => {
   it.each([
     ['names the colours', 'Open (2) Fix reported (1) Accepted as is (1)'],
     ['explains the leader lines', 'a line links a moved number to its position'],
-    ['names a defect without a position', 'Without a position on the plan: no. 789'],
-    ['says that a floor has no defect', 'This report has no defect on this floor.'],
+    ['names a defect without a position', 'Without a position on the plan: No. 789'],
+    ['says that a floor has no defect', 'This report lists no defects on this floor.'],
   ])('%s', (_, expectedText) => {
     expect(text).toContain(expectedText);
   });
@@ -97,6 +97,16 @@ it('omits a compliant defect of another apartment from the floor plan', async ()
   const text = await buildReportText(factory, { scopeUnitId: scopeUnit.id });
 
   expect(text).not.toContain('789');
+});
+
+it('names the floors without a marker in the report of one contractor', async () => {
+  const factory = await createMarkers([]);
+  const scopeContractorId = factory.createRecord('contractor').id;
+
+  const text = await buildReportText(factory, { scopeContractorId, language: 'en' });
+
+  expect(text).toContain('plans are not printed: 1er étage (revision A)');
+  expect(text).not.toContain('Floor plan');
 });
 
 it('keeps a marker at its position in the enlarged extract', async () => {
@@ -134,7 +144,7 @@ describe('an aligned revision', () => {
   it('lists a defect outside the page, without an extract', async () => {
     const text = await buildReportText(await createShiftedRevision(0.2), { language: 'en' });
 
-    expect(text).toContain('Outside this plan: no. 1');
+    expect(text).toContain('Outside this plan: No. 1');
     expect(text).toContain('Crack Séjour · position outside the current plan');
     expect(text).not.toContain('Plan extract');
   });

@@ -17,18 +17,19 @@ export interface EmbeddedPhoto {
 
 interface PrintedPhotos {
   embeddedPhotos: EmbeddedPhoto[];
-  /** Names each photo that could not be loaded, and counts those beyond the limit. */
+  /** Names each photo that could not be loaded, and counts the omitted ones. */
   notices: Paragraph[];
 }
 
-/** Embeds the first `context.photoLimit` of one defect's `photos`. */
+/** Embeds one defect's `photos`, except those of `context.omittedPhotoIds`. */
 export async function embedPhotos(
-  { files, photoLimit, t }: ReportContext,
+  { files, omittedPhotoIds, t }: ReportContext,
   photos: Photo[],
 ): Promise<PrintedPhotos> {
   const embeddedPhotos: EmbeddedPhoto[] = [];
   const notices: Paragraph[] = [];
-  for (const photo of photos.slice(0, photoLimit)) {
+  const printedPhotos = photos.filter(({ id }) => !omittedPhotoIds.has(id));
+  for (const photo of printedPhotos) {
     const image = await files.embedPhoto(photo.thumbnailKey);
     if (image) {
       embeddedPhotos.push({ photo, image });
@@ -37,10 +38,10 @@ export async function embedPhotos(
       notices.push(['warning', t('reportPdf.unavailable.photo', timestamp)]);
     }
   }
-  if (photos.length > photoLimit) {
+  if (photos.length > printedPhotos.length) {
     notices.push([
       'secondary',
-      t('reportPdf.omittedPhotos', { count: photos.length - photoLimit }),
+      t('reportPdf.omittedPhotos', { count: photos.length - printedPhotos.length }),
     ]);
   }
   return { embeddedPhotos, notices };

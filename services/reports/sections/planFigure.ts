@@ -7,6 +7,7 @@ import { joinParts } from '@/utils/text';
 
 import { PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
+import { drawExtractOutlines, type ExtractOutline } from './extractOutlines';
 import { MAX_LEGEND_HEIGHT, writePlanLegend } from './planLegend';
 import { drawAnchors, drawPlanMarkers } from './planMarkers';
 
@@ -23,6 +24,9 @@ interface PlanFigure {
   /** `null` draws small dots without numbers. */
   markerRadius: number | null;
   caption: string;
+  isExtract?: boolean;
+  /** The extracts to outline on the plan. */
+  outlines?: ExtractOutline[];
 }
 
 /** Returns the height of the tallest frame that the current page still holds. */
@@ -46,7 +50,7 @@ export async function writeMissingPlanNotice(
 export async function writePlanFigure(
   context: ReportContext,
   { floor, plan, placedDefects }: MarkedPlan,
-  { framing, markerRadius, caption }: PlanFigure,
+  { framing, markerRadius, caption, isExtract = false, outlines = [] }: PlanFigure,
 ): Promise<void> {
   const { layout, files, report, t } = context;
   const formRef = await files.embedPlan(plan.pdfKey);
@@ -59,8 +63,13 @@ export async function writePlanFigure(
     const { x, y } = getFramePoint(framing, getPageSize(plan), position);
     return { x: frame.x + x, y: frame.y + y };
   };
-  canvas.drawForm(formRef, getPagePoint(BOTTOM_LEFT), framing.scale, frame, framing.isRotated);
+  const drawPlan = (): void =>
+    canvas.drawForm(formRef, getPagePoint(BOTTOM_LEFT), framing.scale, frame, framing.isRotated);
+  // Clipping hides the rest of the sheet, but its text would be selectable among the entries.
+  if (isExtract) canvas.drawUnselectable(drawPlan);
+  else drawPlan();
   canvas.strokeRectangle(frame, 'outline');
+  drawExtractOutlines(canvas, outlines, getPagePoint);
 
   const markers = placedDefects.map(({ defect, position }) => ({
     defect,
@@ -75,6 +84,7 @@ export async function writePlanFigure(
     getFloorLabel(floor, report.language),
     caption,
     framing.isRotated && t('reportPlans.rotated'),
+    outlines.length > 0 && t('reportPlans.extractOutlines'),
     hasLeaders && t('reportPlans.leaders'),
   ];
   layout.writeParagraphs([['secondary', joinParts(captionParts)]]);

@@ -1,5 +1,5 @@
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
-import { getRequiredArea, placeLabels } from '@/domain/labelPlacement';
+import { getRequiredArea, positionLabels } from '@/domain/labelPlacement';
 import type { Leader } from '@/domain/leaderLines';
 import type { Point, Rectangle } from '@/domain/planGeometry';
 import type { Defect } from '@/types/records';
@@ -9,7 +9,7 @@ import type { PdfCanvas } from '../pdf/canvas';
 
 /** Gives its numbers a font size of 7.2 pt. */
 export const SMALL_MARKER_RADIUS = 7.5;
-/** A full-page frame has the area that `placeLabels` requires for as many five-character numbers. */
+/** A full-page frame has the area that `positionLabels` requires for as many five-character numbers. */
 export const MAX_MARKERS_PER_FIGURE = 150;
 
 const ANCHOR_RADIUS = 1.9;
@@ -57,7 +57,7 @@ export function drawPlanMarkers(
 ): { hasLeaders: boolean } {
   const defects = markers.map(({ defect }) => defect);
   const labelSize = getMarkerSize(defects, radius);
-  const labels = placeLabels(markers, { frame, labelSize, anchorClearance: ANCHOR_CLEARANCE });
+  const labels = positionLabels(markers, { frame, labelSize, anchorClearance: ANCHOR_CLEARANCE });
   const movedLabels = labels.filter(({ isMoved }) => isMoved);
 
   drawLeaders(canvas, movedLabels);

@@ -47,6 +47,7 @@ export function WalkThroughFooter({ unit, defects }: WalkThroughFooterProps): Re
           icon="clipboardCheck"
           label={t('reinspection.start')}
           isLabelHidden={!hasReportedFix}
+          isExpanded={hasReportedFix}
           onPress={() => navigation.navigate('Reinspection', { projectId, unitId })}
         />
       )}

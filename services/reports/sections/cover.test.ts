@@ -83,6 +83,19 @@ describe('totals', () => {
     );
   });
 
+  it('shares its page with the first defects when there is no plan', async () => {
+    const factory = new ProjectFactory();
+    factory.project.photoKey = factory.createFile('jpg', buildJpeg(PHOTO_COLOR));
+    for (let index = 0; index < 8; index++) {
+      const contractorId = factory.createRecord('contractor').id;
+      factory.createRecord('defect', { title: 'Crack', contractorId });
+    }
+
+    const [, page] = await readPdf((await buildFactoryPdf(factory, { language: 'en' })).bytes);
+
+    expect(page!.text).toMatch(/Defects by contractor.*Crack/s);
+  });
+
   it('repeats the header of a table that is taller than a page', async () => {
     const factory = new ProjectFactory();
     for (let index = 0; index < 40; index++) {

@@ -64,9 +64,7 @@ async function writeFloorPlan(
     markerRadius: exceedsMarkerLimit ? null : SMALL_MARKER_RADIUS,
     // Extracts are upright, so they are hard to find on a rotated sheet.
     outlines:
-      framing.isRotated && !exceedsMarkerLimit
-        ? listExtractOutlines(context, markedPlan, defects)
-        : [],
+      framing.isRotated && !exceedsMarkerLimit ? listExtractOutlines(markedPlan, defects) : [],
     caption: joinParts([
       t('reportPlans.planCaption', { revision: plan.revision }),
       exceedsMarkerLimit && t('reportPlans.numbersInExtracts'),

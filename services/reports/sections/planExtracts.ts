@@ -1,6 +1,6 @@
 import type { DefectDetails } from '@/domain/defectDetails';
-import { getUnitLabel } from '@/domain/labels';
 import { frameMarkers, getFramedCorners, type PlanFraming } from '@/domain/planFraming';
+import type { Point } from '@/domain/planGeometry';
 import { getPageSize } from '@/domain/plans';
 import { type MarkedPlan, splitMarkedPlan } from '@/domain/reportPlans';
 import type { ProgressReporter } from '@/services/plans/progress';
@@ -10,7 +10,6 @@ import { joinParts } from '@/utils/text';
 import { CONTENT_WIDTH } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
 import { MARKER_RADIUS } from './defectMarker';
-import type { ExtractOutline } from './extractOutlines';
 import { getFreeFrameHeight, writePlanFigure } from './planFigure';
 import { getMarkerArea, MAX_MARKERS_PER_FIGURE, SMALL_MARKER_RADIUS } from './planMarkers';
 
@@ -35,19 +34,14 @@ function frameExtract(
   return { markerRadius, framing };
 }
 
-/** Returns the outline of the extract of each unit that has some of `defects` on the plan. */
-export function listExtractOutlines(
-  { report }: ReportContext,
-  markedPlan: MarkedPlan,
-  defects: DefectDetails[],
-): ExtractOutline[] {
-  return [...groupBy(defects, ({ unit }) => unit)].flatMap(([unit, unitDefects]) => {
+/** Returns the corners of the extract of each unit that has some of `defects` on the plan. */
+export function listExtractOutlines(markedPlan: MarkedPlan, defects: DefectDetails[]): Point[][] {
+  return [...groupBy(defects, ({ unit }) => unit).values()].flatMap((unitDefects) => {
     const defectIds = new Set(unitDefects.map(({ defect }) => defect.id));
     const placedDefects = markedPlan.placedDefects.filter(({ defect }) => defectIds.has(defect.id));
     if (placedDefects.length === 0) return [];
     const { framing } = frameExtract({ ...markedPlan, placedDefects });
-    const corners = getFramedCorners(framing, getPageSize(markedPlan.plan));
-    return { label: unit ? getUnitLabel(unit, report.language) : '', corners };
+    return [getFramedCorners(framing, getPageSize(markedPlan.plan))];
   });
 }
 

@@ -1,18 +1,18 @@
 import { getFloorLabel } from '@/domain/labels';
 import { getFramePoint, type PlanFraming } from '@/domain/planFraming';
-import type { Point } from '@/domain/planGeometry';
+import { getBounds, type Point } from '@/domain/planGeometry';
 import { getPageSize } from '@/domain/plans';
 import type { MarkedPlan } from '@/domain/reportPlans';
 import { joinParts } from '@/utils/text';
 
 import { PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
-import { drawExtractOutlines, type ExtractOutline } from './extractOutlines';
 import { MAX_LEGEND_HEIGHT, writePlanLegend } from './planLegend';
 import { drawAnchors, drawPlanMarkers } from './planMarkers';
 
 const CAPTION_GAP = 4;
 const BOTTOM_GAP = 4;
+const OUTLINE_WIDTH = 1.2;
 const BOTTOM_LEFT: Point = { x: 0, y: 1 };
 
 /** The room below a frame, for a caption of two lines and the legend. */
@@ -25,8 +25,8 @@ interface PlanFigure {
   markerRadius: number | null;
   caption: string;
   isExtract?: boolean;
-  /** The extracts to outline on the plan. */
-  outlines?: ExtractOutline[];
+  /** Two opposite corners, from 0 to 1 on the sheet, of each extract to outline. */
+  outlines?: Point[][];
 }
 
 /** Returns the height of the tallest frame that the current page still holds. */
@@ -69,7 +69,9 @@ export async function writePlanFigure(
   if (isExtract) canvas.drawUnselectable(drawPlan);
   else drawPlan();
   canvas.strokeRectangle(frame, 'outline');
-  drawExtractOutlines(canvas, outlines, getPagePoint);
+  for (const corners of outlines) {
+    canvas.strokeRectangle(getBounds(corners.map(getPagePoint)), 'primary', OUTLINE_WIDTH);
+  }
 
   const markers = placedDefects.map(({ defect, position }) => ({
     defect,

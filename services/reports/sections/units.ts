@@ -1,4 +1,5 @@
 import type { DefectDetails } from '@/domain/defectDetails';
+import { getPosition } from '@/domain/defects';
 import { getUnitTitle, groupByUnit } from '@/domain/reportScope';
 import type { ProgressReporter } from '@/services/plans/progress';
 
@@ -6,7 +7,17 @@ import type { ReportContext } from '../reportContext';
 import { writeDefect } from './defect';
 import { writeUnitExtracts } from './unitExtracts';
 
-/** Writes each unit that has defects, starting on a new page. */
+const MIN_SHARED_PAGE_HEIGHT = 380;
+
+/** In a report without plans, the totals would otherwise be alone on their page. */
+function canSharePage({ layout }: ReportContext, unitDefects: DefectDetails[]): boolean {
+  const hasExtract = unitDefects.some(({ defect }) => getPosition(defect));
+  return (
+    !hasExtract && layout.getPageIndex() > 0 && layout.getFreeHeight() >= MIN_SHARED_PAGE_HEIGHT
+  );
+}
+
+/** Writes each unit that has defects. Each but the first starts a new page. */
 export async function writeUnits<Details extends DefectDetails>(
   context: ReportContext,
   defects: Details[],
@@ -16,7 +27,7 @@ export async function writeUnits<Details extends DefectDetails>(
   const { layout, tables, report } = context;
   let writtenCount = 0;
   for (const [unit, unitDefects] of groupByUnit(defects)) {
-    layout.addPage();
+    if (writtenCount > 0 || !canSharePage(context, unitDefects)) layout.addPage();
     layout.writeHeading(getUnitTitle(tables, unit, report.language));
     await writeUnitExtracts(context, unitDefects);
     for (const details of unitDefects) {

@@ -1,6 +1,6 @@
 """The production jobs: `celery --app aplomb.worker worker`, and `beat` for their schedule.
 
-Exports need a second worker, started with `--queues exports`.
+Final files need a second worker, started with `--queues exports`.
 """
 
 from typing import Any

@@ -129,8 +129,11 @@ class InProcessJobQueue:
         with Session(self._engine) as session:
             deliver_due_report_mails(session, self._context, mail_id)
 
-    def enqueue_export(self, job_id: UUID) -> None:
+    def enqueue_final_file(self, job_id: UUID) -> None:
         """Do nothing: `poll_export_jobs` finds the job, so the request does not wait for it."""
+
+    def enqueue_register(self, job_id: UUID) -> None:
+        """Do nothing, like `enqueue_final_file`."""
 
 
 class InProcessEventBus:

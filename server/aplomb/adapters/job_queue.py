@@ -11,7 +11,7 @@ SEND_MAIL_TASK = "aplomb.send_mail"
 SEND_NOTICE_TASK = "aplomb.send_notice"
 SEND_REPORT_MAIL_TASK = "aplomb.send_report_mail"
 RUN_EXPORT_TASK = "aplomb.run_export"
-# It has its own worker, so that no mail waits for an export.
+# It has its own worker, so that no mail and no register waits for a final file.
 EXPORT_QUEUE = "exports"
 # A job that is still due by then has been enqueued again.
 EXPORT_TASK_EXPIRY_SECONDS = 300
@@ -25,7 +25,9 @@ class JobQueue(Protocol):
 
     def enqueue_report_mail(self, mail_id: UUID) -> None: ...
 
-    def enqueue_export(self, job_id: UUID) -> None: ...
+    def enqueue_final_file(self, job_id: UUID) -> None: ...
+
+    def enqueue_register(self, job_id: UUID) -> None: ...
 
 
 def create_celery_app(redis_url: str) -> Celery:
@@ -54,10 +56,16 @@ class CeleryJobQueue:
     def enqueue_report_mail(self, mail_id: UUID) -> None:
         self._celery_app.send_task(SEND_REPORT_MAIL_TASK, kwargs={"mail_id": str(mail_id)})
 
-    def enqueue_export(self, job_id: UUID) -> None:
+    def enqueue_final_file(self, job_id: UUID) -> None:
+        self._enqueue_export(job_id, EXPORT_QUEUE)
+
+    def enqueue_register(self, job_id: UUID) -> None:
+        self._enqueue_export(job_id, self._celery_app.conf.task_default_queue)
+
+    def _enqueue_export(self, job_id: UUID, queue_name: str) -> None:
         self._celery_app.send_task(
             RUN_EXPORT_TASK,
             kwargs={"job_id": str(job_id)},
-            queue=EXPORT_QUEUE,
+            queue=queue_name,
             expires=EXPORT_TASK_EXPIRY_SECONDS,
         )

@@ -25,11 +25,5 @@ class ObjectWriter:
     def tell(self) -> int:
         return self._byte_count
 
-    def flush(self) -> None:
-        """Do nothing: only the last part may be smaller than `PART_BYTE_COUNT`."""
-
-    def close(self) -> None:
-        """Do nothing: the exit of `open_object_writer` completes or aborts the object."""
-
     def write_last_part(self) -> None:
         self._write_part(bytes(self._buffer))

@@ -6,16 +6,14 @@ from sqlmodel import Session
 
 from aplomb.adapters.object_store import ObjectStore
 from aplomb.contractor_page.errors import PageNotFoundError
-from aplomb.contractor_page.image_encoding import encode_jpeg
 from aplomb.contractor_page.image_store import get_cache_object_name, read_source_object
 from aplomb.contractor_page.image_urls import PhotoSize, get_photo_version
-from aplomb.contractor_page.markup_drawing import draw_markup
-from aplomb.contractor_page.photo_decoding import PhotoDecodingError, decode_photo
-from aplomb.contractor_page.photo_normalization import FULL_PHOTO_LIMITS, THUMBNAIL_LIMITS
 from aplomb.defects.models import Photo
 from aplomb.files.models import StoredFile
 from aplomb.files.service import find_project_file
 from aplomb.files.validation import JPEG_CONTENT_TYPE
+from aplomb.images.photo_decoding import PhotoDecodingError
+from aplomb.images.photo_rendering import FULL_PHOTO_LIMITS, THUMBNAIL_LIMITS, render_photo
 
 
 def load_photo_image(
@@ -48,10 +46,9 @@ def _find_jpeg_file(session: Session, photo: Photo, key: UUID) -> StoredFile | N
 def _render_photo(source_content: bytes, photo: Photo, size: PhotoSize) -> bytes:
     limits = FULL_PHOTO_LIMITS if size == "full" else THUMBNAIL_LIMITS
     try:
-        image = decode_photo(source_content, limits.max_side_pixels)
+        return render_photo(
+            source_content, limits, photo.markup_svg_path, (photo.width, photo.height)
+        )
     except PhotoDecodingError as error:
         # The upload checked only the file's headers.
         raise PageNotFoundError from error
-    if photo.markup_svg_path:
-        draw_markup(image, photo.markup_svg_path, (photo.width, photo.height))
-    return encode_jpeg(image, limits.max_byte_count)

@@ -4,18 +4,9 @@ from dataclasses import dataclass
 from typing import BinaryIO
 
 from aplomb.contractor_page.errors import RejectionReason, SubmissionRejectedError
-from aplomb.contractor_page.image_encoding import encode_jpeg
-from aplomb.contractor_page.photo_decoding import PhotoDecodingError, decode_photo
-
-
-@dataclass(frozen=True)
-class PhotoLimits:
-    max_side_pixels: int
-    max_byte_count: int
-
-
-FULL_PHOTO_LIMITS = PhotoLimits(max_side_pixels=2048, max_byte_count=2_000_000)
-THUMBNAIL_LIMITS = PhotoLimits(max_side_pixels=480, max_byte_count=40_000)
+from aplomb.images.image_encoding import encode_jpeg
+from aplomb.images.photo_decoding import PhotoDecodingError, decode_photo
+from aplomb.images.photo_rendering import FULL_PHOTO_LIMITS, THUMBNAIL_LIMITS
 
 
 @dataclass(frozen=True)
@@ -31,7 +22,7 @@ def normalize_photo(file: BinaryIO) -> NormalizedPhoto:
     try:
         image = decode_photo(file.read(), FULL_PHOTO_LIMITS.max_side_pixels)
     except PhotoDecodingError as error:
-        raise SubmissionRejectedError(error.reason) from error
+        raise SubmissionRejectedError(RejectionReason(error.reason)) from error
     content = encode_jpeg(image, FULL_PHOTO_LIMITS.max_byte_count)
     if len(content) > FULL_PHOTO_LIMITS.max_byte_count:
         raise SubmissionRejectedError(RejectionReason.PHOTO_OVERSIZED)

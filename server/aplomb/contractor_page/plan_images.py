@@ -12,7 +12,6 @@ from sqlmodel import Session
 
 from aplomb.adapters.object_store import ObjectStore
 from aplomb.contractor_page.errors import PageNotFoundError
-from aplomb.contractor_page.image_encoding import detect_content_type
 from aplomb.contractor_page.image_store import get_cache_object_name, read_source_object
 from aplomb.contractor_page.image_urls import get_crop_version, get_floor_image_version
 from aplomb.contractor_page.plan_render_queue import PlanRenderQueue, RenderFunction
@@ -22,6 +21,7 @@ from aplomb.contractors.models import Contractor
 from aplomb.defects.contractor_listing import select_contractor_defects
 from aplomb.defects.models import Defect
 from aplomb.files.service import find_project_file
+from aplomb.images.image_encoding import detect_content_type
 from aplomb.plans.models import Plan
 
 render_queue = PlanRenderQueue()

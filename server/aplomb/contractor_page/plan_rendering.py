@@ -6,8 +6,8 @@ from contextlib import closing, contextmanager
 import pypdfium2
 from PIL import Image
 
-from aplomb.contractor_page.image_encoding import encode_plan_image
 from aplomb.files.pdfium import PDFIUM_LOCK
+from aplomb.images.image_encoding import encode_plan_image
 
 CROP_WIDTH_PIXELS = 800
 CROP_HEIGHT_PIXELS = 640

@@ -39,8 +39,13 @@ def record_dispute(
     return dispute
 
 
+def has_open_dispute(status: DefectStatus, *, is_disputed: bool) -> bool:
+    """A closure ends a dispute without clearing `is_disputed`."""
+    return is_disputed and status != DefectStatus.COMPLIANT
+
+
 def find_open_dispute(session: Session, defect: Defect) -> DefectEvent | None:
-    if not defect.is_disputed or defect.status == DefectStatus.COMPLIANT:
+    if not has_open_dispute(defect.status, is_disputed=defect.is_disputed):
         return None
     return session.exec(
         select(DefectEvent)

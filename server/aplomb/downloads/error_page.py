@@ -1,4 +1,4 @@
-"""The page for a link that gives no file. It looks like the mail that held the link."""
+"""The HTML response for an expired or unavailable download link, in the layout of the mails."""
 
 from pathlib import Path
 

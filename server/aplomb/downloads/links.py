@@ -3,7 +3,7 @@ from datetime import datetime, timedelta
 from hashlib import sha256
 from uuid import UUID
 
-from sqlmodel import Session, col, delete, select
+from sqlmodel import Session, col, delete, func, select
 
 from aplomb.clock import get_current_time
 from aplomb.downloads.files import DownloadableFile
@@ -17,17 +17,11 @@ LINK_LIFETIME = timedelta(days=7)
 
 
 def create_download_link(
-    session: Session,
-    settings: LinkSettings,
-    project_id: UUID,
-    file: DownloadableFile,
-    max_expires_at: datetime | None = None,
+    session: Session, settings: LinkSettings, project_id: UUID, file: DownloadableFile
 ) -> DownloadLinkResponse:
     """The caller commits. Only the token's hash is stored, so the URL cannot be read again."""
     token = secrets.token_hex(TOKEN_BYTE_COUNT)
     expires_at = get_current_time() + LINK_LIFETIME
-    if max_expires_at is not None:
-        expires_at = min(expires_at, max_expires_at)
     session.add(
         DownloadLink(
             token_sha256=hash_token(token),
@@ -52,6 +46,17 @@ def find_download_link(session: Session, token: str) -> DownloadLink | None:
         )
     )
     return session.exec(query).first()
+
+
+def count_download_links(
+    session: Session, project_id: UUID, object_name: str, created_after: datetime
+) -> int:
+    query = select(func.count()).where(
+        DownloadLink.project_id == project_id,
+        DownloadLink.object_name == object_name,
+        DownloadLink.expires_at > created_after + LINK_LIFETIME,
+    )
+    return session.exec(query).one()
 
 
 def delete_download_links(session: Session, project_id: UUID, object_name: str) -> None:

@@ -8,10 +8,10 @@ from typing import IO
 
 from stream_zip import ZIP_AUTO, MemberFile, stream_zip
 
+from aplomb.adapters.object_store import CHUNK_BYTE_COUNT
 from aplomb.clock import SITE_TIME_ZONE
 
 CHECKSUMS_PATH = "SHA256SUMS.txt"
-CHUNK_BYTE_COUNT = 256 * 1024
 FILE_MODE = S_IFREG | 0o644
 # JPEG, PDF and XLSX are compressed already.
 COMPRESSION_LEVEL = 0

@@ -26,7 +26,7 @@ class LeaseLostError(Exception):
     """The job was deleted or has failed, or a later attempt has started."""
 
 
-class Attempt:
+class ExportAttempt:
     def __init__(self, open_session: SessionFactory, job: ExportJob) -> None:
         self._open_session = open_session
         self._next_heartbeat_time = 0.0

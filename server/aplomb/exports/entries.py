@@ -5,19 +5,18 @@ from collections.abc import Iterator
 from dataclasses import dataclass
 from enum import StrEnum, auto
 
-from aplomb.clock import convert_to_site_date
 from aplomb.exports.labels import Labels
 from aplomb.exports.paths import PathAllocator, build_name
-from aplomb.exports.rows import FileRow
+from aplomb.exports.report_names import build_report_names
+from aplomb.exports.rows import FileRow, PhotoRow
 from aplomb.exports.snapshot import ExportSnapshot
-from aplomb.reports.models import Report
 from aplomb.reports.schemas import ReportStatus
 
 
 class MissingReason(StrEnum):
     NOT_UPLOADED = auto()
     NOT_FINALISED = auto()
-    LOST = auto()
+    LOST_OR_CORRUPT = auto()
 
 
 @dataclass(frozen=True, slots=True)
@@ -26,6 +25,8 @@ class ArchiveEntry:
     # None if the server has never had the file.
     file: FileRow | None
     missing_reason: MissingReason = MissingReason.NOT_UPLOADED
+    # Set for a copy of `file` on which this photo's markup is drawn.
+    marked_photo: PhotoRow | None = None
 
 
 def list_entries(snapshot: ExportSnapshot, labels: Labels) -> list[ArchiveEntry]:
@@ -41,31 +42,13 @@ def iterate_reports(
     snapshot: ExportSnapshot, labels: Labels, paths: PathAllocator
 ) -> Iterator[ArchiveEntry]:
     directory = f"{labels.get_text('reports_directory')}/"
+    names = build_report_names(snapshot, labels)
     for report in snapshot.reports:
-        path = paths.allocate_path(directory, build_report_name(snapshot, labels, report), ".pdf")
+        path = paths.allocate_path(directory, names[report.id], ".pdf")
         if report.status == ReportStatus.SIGNED and report.pdf_key:
             yield ArchiveEntry(path, snapshot.files.get(report.pdf_key))
         else:
             yield ArchiveEntry(path, None, MissingReason.NOT_FINALISED)
-
-
-def build_report_name(snapshot: ExportSnapshot, labels: Labels, report: Report) -> str:
-    if report.scope_unit_id:
-        scope_parts = labels.list_location_parts(snapshot.units[report.scope_unit_id])
-    else:
-        floor_name = labels.get_floor_name(report.scope_floor_id)
-        scope_parts = [floor_name or labels.get_text("whole_building")]
-    report_date = report.inspection_date or convert_to_site_date(
-        report.signed_at or report.created_at
-    )
-    contractor_id = report.scope_contractor_id
-    return build_name(
-        report_date.isoformat(),
-        labels.get_text(f"report_{report.kind}"),
-        *scope_parts,
-        labels.get_contractor_name(contractor_id) if contractor_id else "",
-        f"v{report.version_number}",
-    )
 
 
 def iterate_plans(
@@ -101,10 +84,15 @@ def iterate_photos(
         floor_directory = paths.get_directory(root_directory, unit.floor_id, floor_name)
         directory = paths.get_directory(floor_directory, unit.id, labels.get_unit_name(unit))
         photo_counts[defect.number, photo.role] += 1
-        name = build_name(
+        name_parts = (
             f"{defect.number:04} {labels.get_room_name(room)}",
             labels.get_defect_title(defect),
             labels.get_text(f"photo_{photo.role}", index=photo_counts[defect.number, photo.role]),
         )
-        path = paths.allocate_path(directory, name, ".jpg")
-        yield ArchiveEntry(path, snapshot.files.get(photo.storage_key))
+        file = snapshot.files.get(photo.storage_key)
+        yield ArchiveEntry(paths.allocate_path(directory, build_name(*name_parts), ".jpg"), file)
+        if file and photo.markup_svg_path:
+            name = build_name(*name_parts, labels.get_text("photo_marked"))
+            yield ArchiveEntry(
+                paths.allocate_path(directory, name, ".jpg"), file, marked_photo=photo
+            )

@@ -5,7 +5,7 @@ from aplomb.adapters.object_store import ObjectStore
 from aplomb.exports.archive import ArchiveFile, create_generated_file, stream_archive
 from aplomb.exports.entries import MissingReason, list_entries
 from aplomb.exports.labels import Labels
-from aplomb.exports.prefetch import iterate_contents
+from aplomb.exports.prefetch import prefetch_files
 from aplomb.exports.readme import build_readme
 from aplomb.exports.snapshot import ExportSnapshot
 
@@ -20,13 +20,13 @@ class FinalFile:
         self._snapshot = snapshot
         self._labels = labels
         entries = list_entries(snapshot, labels)
-        self._stored_files = {entry.path: entry.file for entry in entries if entry.file}
+        self._stored_entries = [entry for entry in entries if entry.file]
         # By path. It is complete once `iterate_chunks` is exhausted.
         self.missing_files = {
             entry.path: entry.missing_reason for entry in entries if entry.file is None
         }
-        # The stored files and the register.
-        self.file_count = len(self._stored_files) + 1
+        # The stored files, the marked copies and the register.
+        self.file_count = len(self._stored_entries) + 1
 
     def iterate_chunks(
         self, object_store: ObjectStore, register: bytes, report_progress: ProgressCallback
@@ -42,14 +42,14 @@ class FinalFile:
         register_path = f"{get_text('register_title')}.xlsx"
         yield create_generated_file(register_path, register)
 
-        contents = iterate_contents(object_store, project_id, self._stored_files.values())
-        for processed_count, (path, file) in enumerate(self._stored_files.items(), start=1):
+        files = prefetch_files(object_store, project_id, self._stored_entries)
+        for processed_count, entry in enumerate(self._stored_entries, start=1):
             report_progress(processed_count, self.file_count)
-            if content := next(contents):
-                yield ArchiveFile(path, content, file.byte_count, file.sha256)
+            if file := next(files):
+                yield file
             else:
-                logger.error("File %s of project %s is lost or corrupt", file.key, project_id)
-                self.missing_files[path] = MissingReason.LOST
+                logger.error("File %s of project %s is lost or corrupt", entry.file, project_id)
+                self.missing_files[entry.path] = MissingReason.LOST_OR_CORRUPT
 
         readme = build_readme(self._snapshot, self._labels, register_path, self.missing_files)
         yield create_generated_file(get_text("readme_file_name"), readme)

@@ -2,20 +2,25 @@
 
 from collections import defaultdict
 from collections.abc import Iterator
-from dataclasses import dataclass
+from dataclasses import dataclass, replace
 from datetime import datetime
 from uuid import UUID
 
-from aplomb.defects.schemas import ClosureReason, DefectEventKind, DefectStatus
+from pydantic.alias_generators import to_camel
+
+from aplomb.defects.schemas import ClosureReason, DefectEventKind, DefectStatus, FieldChange
+from aplomb.defects.status import REINSPECTION_FIELDS
 from aplomb.exports.rows import DefectRow, EventRow
 from aplomb.exports.snapshot import ExportSnapshot
 
-REINSPECTION_FIELDS = frozenset(
-    {"reinspectionNote", "reviewedFixReportId", "closureReason", "reinspectedAt"}
+# The JSON names of the fields whose change alone identifies a new result.
+RESULT_DETAIL_FIELDS = frozenset(
+    map(to_camel, REINSPECTION_FIELDS - {"status", "reviewed_contractor_id"})
 )
 RESULT_STATUSES = (DefectStatus.COMPLIANT, DefectStatus.NONCOMPLIANT)
 CLOSURES_WITHOUT_FIX = (ClosureReason.ACCEPTED_AS_IS, ClosureReason.DUPLICATE)
-RESULT_KINDS = (*RESULT_STATUSES, *CLOSURES_WITHOUT_FIX)
+CLOSURE_KINDS = (DefectStatus.COMPLIANT, *CLOSURES_WITHOUT_FIX)
+RESULT_KINDS = (DefectStatus.NONCOMPLIANT, *CLOSURE_KINDS)
 
 # By the JSON name of the field.
 NewValues = dict[str, str | float | bool | None]
@@ -29,6 +34,12 @@ class HistoryEntry:
     occurred_at: datetime
     note: str
 
+    def find_applied_change(self, field: str) -> FieldChange | None:
+        """Only an `updated` event counts, since a superseded one lists changes that lost."""
+        if self.event.kind != DefectEventKind.UPDATED:
+            return None
+        return next((change for change in self.event.changes if change.field == field), None)
+
 
 def build_histories(snapshot: ExportSnapshot) -> dict[UUID, list[HistoryEntry]]:
     """Return each defect's entries, oldest first."""
@@ -36,9 +47,21 @@ def build_histories(snapshot: ExportSnapshot) -> dict[UUID, list[HistoryEntry]]:
     for event in snapshot.events:
         events_by_defect_id[event.defect_id].append(event)
     return {
-        defect.id: list(iterate_entries(defect, events_by_defect_id[defect.id]))
+        defect.id: build_history(defect, events_by_defect_id[defect.id])
         for defect in snapshot.defects.values()
     }
+
+
+def build_history(defect: DefectRow, events: list[EventRow]) -> list[HistoryEntry]:
+    entries = list(iterate_entries(defect, events))
+    if events and defect.status in RESULT_STATUSES and not find_current_result(defect, entries):
+        # A defect that is recovered after a restore is created with its result, of unknown author.
+        event = replace(events[0], actor_name="")
+        is_closed = defect.status == DefectStatus.COMPLIANT
+        kind = get_closure_kind(defect.closure_reason) if is_closed else defect.status
+        occurred_at = defect.reinspected_at or event.occurred_at
+        entries.insert(1, HistoryEntry(event, kind, occurred_at, defect.reinspection_note))
+    return entries
 
 
 def iterate_entries(defect: DefectRow, events: list[EventRow]) -> Iterator[HistoryEntry]:
@@ -55,7 +78,8 @@ def iterate_entries(defect: DefectRow, events: list[EventRow]) -> Iterator[Histo
             is_compliant |= values.get("status") == DefectStatus.COMPLIANT
             result_note = str(values.get("reinspectionNote", result_note))
             if is_reinspection(values):
-                kind = get_closure_kind(values) if is_compliant else DefectStatus.NONCOMPLIANT
+                reason = values.get("closureReason")
+                kind = get_closure_kind(reason) if is_compliant else DefectStatus.NONCOMPLIANT
                 note = result_note
         yield HistoryEntry(event, kind, get_entry_time(defect, event, values), note)
 
@@ -73,14 +97,17 @@ def is_reinspection(values: NewValues) -> bool:
         return True
     # A reassignment also changes the fields of a result, by clearing them.
     is_reassignment = values.get("status") == DefectStatus.OPEN or "contractorId" in values
-    return not is_reassignment and not REINSPECTION_FIELDS.isdisjoint(values)
+    return not is_reassignment and not RESULT_DETAIL_FIELDS.isdisjoint(values)
 
 
-def get_closure_kind(values: NewValues) -> str:
-    reason = values.get("closureReason")
+def get_closure_kind(reason: object) -> str:
     return str(reason) if reason in CLOSURES_WITHOUT_FIX else DefectStatus.COMPLIANT
 
 
-def find_last_event_time(entries: list[HistoryEntry], *kinds: str) -> datetime | None:
-    times = (entry.event.occurred_at for entry in reversed(entries) if entry.kind in kinds)
-    return next(times, None)
+def find_current_result(defect: DefectRow, entries: list[HistoryEntry]) -> HistoryEntry | None:
+    """Return the result that gave `defect` its status. The first closure is final."""
+    if defect.status == DefectStatus.COMPLIANT:
+        return next((entry for entry in entries if entry.kind in CLOSURE_KINDS), None)
+    if defect.status == DefectStatus.NONCOMPLIANT:
+        return next((entry for entry in reversed(entries) if entry.kind == defect.status), None)
+    return None

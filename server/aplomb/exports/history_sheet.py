@@ -2,10 +2,12 @@ from collections.abc import Iterator
 from datetime import date, datetime
 from uuid import UUID
 
-from pydantic.alias_generators import to_snake
+from pydantic.alias_generators import to_camel, to_snake
 
+from aplomb.defects.rules import POSITION_FIELDS
 from aplomb.defects.schemas import ClosureReason, DefectStatus, FieldChange
 from aplomb.exports.history import HistoryEntry
+from aplomb.exports.history_redaction import TEXT_FIELDS, redact_history
 from aplomb.exports.labels import Labels
 from aplomb.exports.sheets import CellValue
 from aplomb.exports.snapshot import ExportSnapshot
@@ -21,12 +23,11 @@ HISTORY_COLUMN_WIDTHS = {
     "new_value": 28,
     "note": 48,
 }
-POSITION_FIELDS = ("planId", "x", "y")
-TEXT_FIELDS = ("title", "description")
+POSITION_JSON_FIELDS = tuple(map(to_camel, POSITION_FIELDS))
 ENUM_FIELDS = ("status", "priority", "severity", "closureReason")
 # The other fields are ids without a name, or are shown as the entry's note.
 VALUE_FIELDS = (*TEXT_FIELDS, *ENUM_FIELDS, "roomId", "contractorId", "dueDate", "createdAt")
-# A closure changes both fields, and one of them says it all.
+# A closure changes `status` and `closureReason`. The one that is named here gets no row.
 REDUNDANT_FIELDS_BY_KIND: dict[str, str] = {
     DefectStatus.COMPLIANT: "closureReason",
     ClosureReason.ACCEPTED_AS_IS: "status",
@@ -43,7 +44,7 @@ def iterate_history_rows(
     """Yield a row per changed field. Each repeats its event, so that a filter keeps it whole."""
     for defect in snapshot.defects.values():
         title = labels.get_defect_title(defect)
-        for entry in histories[defect.id]:
+        for entry in redact_history(snapshot, histories[defect.id]):
             event_name = labels.get_text(f"event_{entry.kind}")
             event_cells = (defect.number, title, entry.occurred_at, entry.event.actor_name)
             changes = list(iterate_change_cells(snapshot, labels, entry))
@@ -71,7 +72,8 @@ def iterate_change_cells(
             yield get_text("column_photos"), None, get_text(key)
         elif change.field == "photoMarkup":
             yield get_text("column_photos"), None, get_text("markup_changed")
-    if position := next((change for change in changes if change.field in POSITION_FIELDS), None):
+    position_changes = (change for change in changes if change.field in POSITION_JSON_FIELDS)
+    if position := next(position_changes, None):
         yield get_text("column_plan"), None, get_text(get_position_key(position))
 
 

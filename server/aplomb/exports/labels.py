@@ -6,43 +6,44 @@ from aplomb.exports.rows import DefectRow
 from aplomb.exports.snapshot import ExportSnapshot
 from aplomb.i18n import Translator, load_messages
 from aplomb.projects.models import Room, Unit
+from aplomb.reports.labels import get_building_label
 from aplomb.schemas import Language
 
 MESSAGES = load_messages(Path(__file__).parent / "locales")
 
 
 class Labels:
-    """Names the records of `snapshot` in `language`."""
+    """Provides the display labels of the records of `snapshot` in `language`."""
 
     def __init__(self, snapshot: ExportSnapshot, language: Language) -> None:
         self._snapshot = snapshot
-        self._language = language
+        self.language = language
         self.get_text = Translator(MESSAGES, language).get_text
 
     def get_floor_name(self, floor_id: UUID | None) -> str:
         if floor_id is None:
             return ""
         floor = self._snapshot.floors[floor_id]
-        return get_record_text(floor.label, floor.translations, self._language)
+        return get_record_text(floor.label, floor.translations, self.language)
 
     def get_unit_name(self, unit: Unit) -> str:
         """Return an empty string for a unit that only repeats its floor's label."""
         if unit.floor is not None and unit.label == unit.floor.label:
             return ""
-        return format_unit_name(unit, self._language)
+        return format_unit_name(unit, self.language)
 
     def get_location(self, unit: Unit) -> str:
-        return format_location(unit, self._language)
+        return format_location(unit, self.language)
 
     def list_location_parts(self, unit: Unit | None) -> list[str]:
         """Return the floor and the unit apart, so that a long floor name cannot cut the unit's."""
         return [self.get_floor_name(unit.floor_id), self.get_unit_name(unit)] if unit else []
 
     def get_room_name(self, room: Room) -> str:
-        return get_record_text(room.name, room.translations, self._language)
+        return get_record_text(room.name, room.translations, self.language)
 
     def get_defect_title(self, defect: DefectRow) -> str:
-        return get_record_text(defect.title, defect.translations, self._language)
+        return get_record_text(defect.title, defect.translations, self.language)
 
     def get_contractor_name(self, contractor_id: UUID | None) -> str:
         if contractor_id is None:
@@ -58,4 +59,4 @@ class Labels:
 
     def get_scope_name(self) -> str:
         unit = self._snapshot.scope_unit
-        return self.get_location(unit) if unit else self.get_text("whole_building")
+        return self.get_location(unit) if unit else get_building_label(self.language)

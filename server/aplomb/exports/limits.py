@@ -3,6 +3,8 @@ from datetime import timedelta
 from sqlmodel import Session, select
 
 from aplomb.accounts.models import User
+from aplomb.clock import get_current_time
+from aplomb.downloads.links import count_download_links
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.exports.models import ExportJob
 from aplomb.exports.schemas import ExportKind
@@ -11,6 +13,7 @@ LIMIT_PERIOD = timedelta(days=1)
 MAX_UNFINISHED_JOBS = 5
 MAX_JOBS_PER_DAY = 100
 MAX_BUILDING_FILES_PER_DAY = 10
+MAX_LINKS_PER_JOB_PER_DAY = 50
 
 
 def check_job_limits(session: Session, new_job: ExportJob) -> None:
@@ -22,10 +25,11 @@ def check_job_limits(session: Session, new_job: ExportJob) -> None:
         ExportJob.created_at > new_job.created_at - LIMIT_PERIOD,
     )
     jobs = session.exec(query).all()
-    if sum(job.next_attempt_at is not None for job in jobs) >= MAX_UNFINISHED_JOBS:
+    unfinished_kinds = [job.kind for job in jobs if job.next_attempt_at is not None]
+    if unfinished_kinds.count(new_job.kind) >= MAX_UNFINISHED_JOBS:
         raise ApiError(
             ErrorCode.EXPORT_IN_PROGRESS,
-            f"The account has {MAX_UNFINISHED_JOBS} unfinished exports",
+            f"The account has {MAX_UNFINISHED_JOBS} unfinished exports of kind {new_job.kind}",
         )
     if len(jobs) >= MAX_JOBS_PER_DAY:
         raise ApiError(
@@ -37,6 +41,18 @@ def check_job_limits(session: Session, new_job: ExportJob) -> None:
             ErrorCode.EXPORT_LIMIT_REACHED,
             f"The limit of {MAX_BUILDING_FILES_PER_DAY} final files of a whole building in 24 "
             "hours is reached",
+        )
+
+
+def check_link_limit(session: Session, job: ExportJob) -> None:
+    """The caller holds the lock of `job`."""
+    created_after = get_current_time() - LIMIT_PERIOD
+    link_count = count_download_links(session, job.project_id, job.object_name, created_after)
+    if link_count >= MAX_LINKS_PER_JOB_PER_DAY:
+        raise ApiError(
+            ErrorCode.EXPORT_LIMIT_REACHED,
+            f"The limit of {MAX_LINKS_PER_JOB_PER_DAY} links to export {job.id} in 24 hours is "
+            "reached",
         )
 
 

@@ -11,14 +11,17 @@ from aplomb.adapters.job_queue import JobQueue
 from aplomb.adapters.object_store import ObjectStore
 from aplomb.clock import get_current_time
 from aplomb.exports.models import ExportJob
-from aplomb.exports.schemas import ExportStatus
+from aplomb.exports.schemas import ExportKind, ExportStatus
+from aplomb.exports.service import enqueue_job
 
 MAX_QUEUE_DURATION = timedelta(hours=2)
 
 
-def list_due_job_ids(session: Session) -> Sequence[UUID]:
+def list_due_job_ids(session: Session, kind: ExportKind) -> Sequence[UUID]:
     """Return the jobs that no worker holds: queued, abandoned or to be retried."""
-    query = select(ExportJob.id).where(col(ExportJob.next_attempt_at) <= get_current_time())
+    query = select(ExportJob.id).where(
+        ExportJob.kind == kind, col(ExportJob.next_attempt_at) <= get_current_time()
+    )
     return session.exec(query.order_by(col(ExportJob.created_at))).all()
 
 
@@ -30,8 +33,9 @@ def requeue_due_jobs(session: Session, job_queue: JobQueue) -> None:
         .values(status=ExportStatus.FAILED, next_attempt_at=None)
     )
     session.commit()
-    for job_id in list_due_job_ids(session):
-        job_queue.enqueue_export(job_id)
+    for kind in ExportKind:
+        for job_id in list_due_job_ids(session, kind):
+            enqueue_job(job_queue, job_id, kind)
 
 
 def purge_expired_jobs(engine: Engine, object_store: ObjectStore) -> None:

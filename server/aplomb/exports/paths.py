@@ -13,7 +13,7 @@ PART_SEPARATOR = " - "
 SANITIZER = FileNameSanitizer(platform="universal")
 
 
-def clean_part(text: str) -> str:
+def sanitize_name_part(text: str) -> str:
     # NFKC turns a full-width slash or dot into the ASCII one that some tools would map it to.
     normalized_text = unicodedata.normalize("NFKC", text)
     # Not printable: control characters, bidirectional overrides and unassigned code points.
@@ -25,7 +25,7 @@ def clean_part(text: str) -> str:
 
 def build_name(*parts: str) -> str:
     """Join the non-empty `parts`, each shortened, into one path segment without an extension."""
-    name = PART_SEPARATOR.join(filter(None, map(clean_part, parts)))
+    name = PART_SEPARATOR.join(filter(None, map(sanitize_name_part, parts)))
     return str(SANITIZER.sanitize(name, replacement_text="-")) or FALLBACK_NAME
 
 

@@ -10,17 +10,21 @@ from aplomb.exports.history import build_histories
 from aplomb.exports.history_sheet import HISTORY_COLUMN_WIDTHS, iterate_history_rows
 from aplomb.exports.labels import Labels
 from aplomb.exports.notice_sheet import NOTICE_COLUMN_WIDTHS, iterate_notice_rows
+from aplomb.exports.report_mail_sheet import REPORT_MAIL_COLUMN_WIDTHS, iterate_report_mail_rows
 from aplomb.exports.sheets import CellValue, SheetWriter
 from aplomb.exports.snapshot import ExportSnapshot
 
 
-def build_register(snapshot: ExportSnapshot, labels: Labels, on_row: Callable[[], None]) -> bytes:
+def build_register(
+    snapshot: ExportSnapshot, labels: Labels, report_row_written: Callable[[], None]
+) -> bytes:
     get_text = labels.get_text
     histories = build_histories(snapshot)
     tables = [
         ("defects", DEFECT_COLUMN_WIDTHS, iterate_defect_rows(snapshot, labels, histories)),
         ("history", HISTORY_COLUMN_WIDTHS, iterate_history_rows(snapshot, labels, histories)),
         ("notices", NOTICE_COLUMN_WIDTHS, iterate_notice_rows(snapshot, labels)),
+        ("report_mails", REPORT_MAIL_COLUMN_WIDTHS, iterate_report_mail_rows(snapshot, labels)),
     ]
     output = BytesIO()
     with (
@@ -28,7 +32,7 @@ def build_register(snapshot: ExportSnapshot, labels: Labels, on_row: Callable[[]
         Workbook(output, {"constant_memory": True, "tmpdir": temporary_directory}) as workbook,
     ):
         workbook.set_properties({"title": get_text("register_title")})
-        writer = SheetWriter(workbook, on_row)
+        writer = SheetWriter(workbook, report_row_written)
         for name, column_widths, rows in tables:
             widths = {get_text(f"column_{key}"): width for key, width in column_widths.items()}
             writer.add_table(get_text(f"sheet_{name}"), widths, rows)

@@ -16,8 +16,10 @@ from aplomb.dependencies import (
 from aplomb.downloads.links import create_download_link
 from aplomb.downloads.responses import create_download_response
 from aplomb.downloads.schemas import DownloadLinkResponse
+from aplomb.exports.limits import check_link_limit
 from aplomb.exports.schemas import CONTENT_TYPES, ExportJobResponse, ExportRequest
 from aplomb.exports.service import (
+    enqueue_job,
     get_accessible_job,
     get_or_create_job,
     get_result_file,
@@ -50,7 +52,7 @@ def create_export(
             raise ProjectNotFoundError(project_id)
         response = ExportJobResponse.model_validate(get_or_create_job(transaction, user, body))
     try:
-        adapters.job_queue.enqueue_export(body.id)
+        enqueue_job(adapters.job_queue, body.id, body.kind)
     except Exception:
         # The job is committed, so the periodic requeue starts it.
         logger.exception("Enqueueing export %s failed", body.id)
@@ -100,6 +102,7 @@ def create_export_link(
 ) -> DownloadLinkResponse:
     """Create a public link to a completed export, which is then kept until the link expires."""
     job = get_accessible_job(session, user, export_id, with_lock=True)
+    check_link_limit(session, job)
     link = create_download_link(session, settings, job.project_id, get_result_file(job))
     job.expires_at = max(job.expires_at, link.expires_at)
     session.commit()

@@ -26,6 +26,8 @@ class DefectRow:
     room_id: UUID
     contractor_id: UUID | None
     plan_id: UUID | None
+    x: float | None
+    y: float | None
     title: str
     translations: Translations | None
     description: str
@@ -36,6 +38,7 @@ class DefectRow:
     is_disputed: bool
     reinspection_note: str
     reinspected_at: datetime | None
+    reviewed_fix_report_id: UUID | None
     due_date: date | None
     created_at: datetime
     deleted_at: datetime | None
@@ -58,7 +61,16 @@ class PhotoRow:
     row_version: int
     role: PhotoRole
     storage_key: UUID
+    width: int
+    height: int
+    markup_svg_path: str | None
     taken_at: datetime
+
+
+@dataclass(frozen=True, slots=True)
+class FixRow:
+    id: UUID
+    submitted_at: datetime
 
 
 @dataclass(frozen=True, slots=True)

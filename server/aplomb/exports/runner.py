@@ -10,7 +10,7 @@ from aplomb.clock import convert_to_site_date, get_current_time
 from aplomb.database import Database
 from aplomb.exports.attempts import (
     MAX_ATTEMPT_COUNT,
-    Attempt,
+    ExportAttempt,
     LeaseLostError,
     SessionFactory,
     claim_job,
@@ -48,7 +48,7 @@ def run_export(context: ExportContext, job_id: UUID) -> None:
         context.object_store.delete_objects(job.object_prefix)
         return
 
-    attempt = Attempt(context.open_session, job)
+    attempt = ExportAttempt(context.open_session, job)
     try:
         # A worker can be killed between storing its object and recording it.
         for attempt_number in range(1, job.attempt_count):
@@ -65,7 +65,7 @@ def run_export(context: ExportContext, job_id: UUID) -> None:
             attempt.update_job(next_attempt_at=get_current_time() + delay)
 
 
-def store_result(context: ExportContext, attempt: Attempt) -> None:
+def store_result(context: ExportContext, attempt: ExportAttempt) -> None:
     job = attempt.job
     with context.open_session() as session:
         context.database.begin_snapshot(session)

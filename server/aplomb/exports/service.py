@@ -5,13 +5,14 @@ from sqlmodel import Session, col, select
 from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.accounts.models import User
+from aplomb.adapters.job_queue import JobQueue
 from aplomb.clock import get_current_time
 from aplomb.downloads.files import DownloadableFile
 from aplomb.downloads.links import delete_download_links
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.exports.limits import LIMIT_PERIOD, check_job_limits
 from aplomb.exports.models import RETENTION_PERIOD, ExportJob
-from aplomb.exports.schemas import CONTENT_TYPES, ExportRequest
+from aplomb.exports.schemas import CONTENT_TYPES, ExportKind, ExportRequest
 from aplomb.projects.models import Unit
 from aplomb.projects.schemas import UnitKind
 from aplomb.projects.service import can_access_project
@@ -41,6 +42,13 @@ def get_or_create_job(
     check_job_limits(session, job)
     session.add(job)
     return job
+
+
+def enqueue_job(job_queue: JobQueue, job_id: UUID, kind: ExportKind) -> None:
+    if kind == ExportKind.FINAL_FILE:
+        job_queue.enqueue_final_file(job_id)
+    else:
+        job_queue.enqueue_register(job_id)
 
 
 def is_same_request(job: ExportJob, project_id: UUID, request: ExportRequest) -> bool:
@@ -97,3 +105,9 @@ def mark_job_deleted(session: Session, job: ExportJob) -> None:
     job.expires_at = job.deleted_at + LIMIT_PERIOD
     job.next_attempt_at = None
     delete_download_links(session, job.project_id, job.object_name)
+
+
+def mark_all_jobs_deleted(session: Session) -> None:
+    """For a restored backup, which revives deleted jobs and links. The caller commits."""
+    for job in session.exec(select_available_jobs()).all():
+        mark_job_deleted(session, job)

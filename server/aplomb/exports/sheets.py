@@ -9,7 +9,7 @@ from xlsxwriter.worksheet import Worksheet
 from aplomb.clock import SITE_TIME_ZONE
 from aplomb.i18n import format_date
 
-CellValue = str | int | date | datetime | None
+CellValue = str | int | float | date | datetime | None
 
 # Excel has no earlier dates.
 MIN_YEAR = 1900
@@ -19,15 +19,21 @@ HEADER_COLOR = "#134686"
 
 
 class SheetWriter:
-    def __init__(self, workbook: Workbook, on_row: Callable[[], None]) -> None:
+    def __init__(self, workbook: Workbook, report_row_written: Callable[[], None]) -> None:
         self._workbook = workbook
-        self._on_row = on_row
-        cell = {"valign": "top", "align": "left"}
+        self._report_row_written = report_row_written
+        base_format_properties = {"valign": "top", "align": "left"}
         # The prefix keeps "=1+1" a text after its reader has edited the cell.
-        self._text_format = workbook.add_format(cell | {"text_wrap": True, "quote_prefix": True})
-        self._number_format = workbook.add_format(cell)
-        self._date_format = workbook.add_format(cell | {"num_format": r"dd\.mm\.yyyy"})
-        self._time_format = workbook.add_format(cell | {"num_format": r"dd\.mm\.yyyy\ hh:mm"})
+        self._text_format = workbook.add_format(
+            base_format_properties | {"text_wrap": True, "quote_prefix": True}
+        )
+        self._number_format = workbook.add_format(base_format_properties)
+        self._date_format = workbook.add_format(
+            base_format_properties | {"num_format": r"dd\.mm\.yyyy"}
+        )
+        self._time_format = workbook.add_format(
+            base_format_properties | {"num_format": r"dd\.mm\.yyyy\ hh:mm"}
+        )
         self._header_format = workbook.add_format(
             {
                 "bold": True,
@@ -49,7 +55,7 @@ class SheetWriter:
         for row_index, row in enumerate(rows, start=1):
             for column_index, value in enumerate(row):
                 self._write_cell(sheet, row_index, column_index, value)
-            self._on_row()
+            self._report_row_written()
         sheet.autofilter(0, 0, row_index, len(widths_by_heading) - 1)
         sheet.freeze_panes(1, 1)
         sheet.repeat_rows(0)
@@ -78,7 +84,7 @@ class SheetWriter:
             sheet.write_datetime(row, column, value, self._date_format)
         elif isinstance(value, date):
             sheet.write_string(row, column, format_date(value), self._text_format)
-        elif isinstance(value, int):
+        elif isinstance(value, int | float):
             sheet.write_number(row, column, value, self._number_format)
         elif value:
             sheet.write_string(row, column, value, self._text_format)

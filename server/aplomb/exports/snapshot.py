@@ -13,16 +13,17 @@ from sqlmodel import Session, and_, col, or_, select
 
 from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
-from aplomb.defects.models import Defect, DefectEvent, Photo
-from aplomb.exports.rows import DefectRow, EventRow, FileRow, PhotoRow
+from aplomb.defects.models import Defect, DefectEvent, FixReport, Photo
+from aplomb.exports.rows import DefectRow, EventRow, FileRow, FixRow, PhotoRow
 from aplomb.files.models import StoredFile
 from aplomb.notices.models import DefectNotice
 from aplomb.plans.models import Plan
 from aplomb.projects.models import Floor, Project, Room, Unit
+from aplomb.report_mails.models import ReportMail
 from aplomb.reports.models import Report, Signatory
 from aplomb.reports.schemas import ReportStatus, SignatureStatus
 
-RowT = TypeVar("RowT", DefectRow, EventRow, FileRow, PhotoRow)
+RowT = TypeVar("RowT", DefectRow, EventRow, FileRow, FixRow, PhotoRow)
 
 
 @dataclass(frozen=True)
@@ -40,9 +41,11 @@ class ExportSnapshot:
     # By ascending number. Only the whole building's snapshot has deleted defects.
     defects: dict[UUID, DefectRow]
     events: list[EventRow]
+    fixes: dict[UUID, FixRow]
     photos: list[PhotoRow]
     plans: dict[UUID, Plan]
     reports: Sequence[Report]
+    report_mails: Sequence[ReportMail]
     notices: Sequence[DefectNotice]
     files: dict[UUID, FileRow]
 
@@ -68,10 +71,12 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
     defect_ids = select(Defect.id).where(is_scope_defect)
     defects = load_rows(session, Defect, DefectRow, is_scope_defect)
     events = load_rows(session, DefectEvent, EventRow, col(DefectEvent.defect_id).in_(defect_ids))
+    fixes = load_rows(session, FixReport, FixRow, col(FixReport.defect_id).in_(defect_ids))
     is_scope_photo = and_(col(Photo.defect_id).in_(defect_ids), col(Photo.deleted_at).is_(None))
     photos = load_rows(session, Photo, PhotoRow, is_scope_photo)
     files = load_rows(session, StoredFile, FileRow, col(StoredFile.project_id) == project_id)
 
+    reports = load_reports(session, project_id, unit_id)
     scope_unit = session.get_one(Unit, unit_id) if unit_id else None
     return ExportSnapshot(
         taken_at=get_current_time(),
@@ -83,9 +88,11 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
         contractors={contractor.id: contractor for contractor in contractors},
         defects={defect.id: defect for defect in sorted(defects, key=lambda row: row.number)},
         events=sorted(events, key=lambda event: event.row_version),
+        fixes={fix.id: fix for fix in fixes},
         photos=sorted(photos, key=lambda photo: (photo.taken_at, photo.row_version)),
         plans={plan.id: plan for plan in load_plans(session, project_id, scope_unit, defects)},
-        reports=load_reports(session, project_id, unit_id),
+        reports=reports,
+        report_mails=load_report_mails(session, reports),
         notices=load_notices(session, project_id),
         files={file.key: file for file in files},
     )
@@ -113,13 +120,13 @@ def load_plans(
 
 
 def load_reports(session: Session, project_id: UUID, unit_id: UUID | None) -> Sequence[Report]:
-    """Return the signed reports, and the drafts with a signature that no version replaces."""
+    """Return the signed reports, and the drafts with a signature whose next version has none."""
     is_active = and_(Report.project_id == project_id, col(Report.deleted_at).is_(None))
-    replaced_ids = select(Report.previous_report_id).where(
-        is_active, col(Report.previous_report_id).is_not(None)
-    )
     ids_with_signature = select(Signatory.report_id).where(
         Signatory.project_id == project_id, Signatory.signature_status == SignatureStatus.SIGNED
+    )
+    replaced_ids = select(Report.previous_report_id).where(
+        col(Report.id).in_(ids_with_signature), col(Report.previous_report_id).is_not(None)
     )
     awaits_finalisation = and_(
         col(Report.id).in_(ids_with_signature), col(Report.id).not_in(replaced_ids)
@@ -130,6 +137,15 @@ def load_reports(session: Session, project_id: UUID, unit_id: UUID | None) -> Se
     if unit_id:
         query = query.where(Report.scope_unit_id == unit_id)
     return session.exec(query.order_by(col(Report.created_at), col(Report.row_version))).all()
+
+
+def load_report_mails(session: Session, reports: Sequence[Report]) -> Sequence[ReportMail]:
+    query = (
+        select(ReportMail)
+        .where(col(ReportMail.report_id).in_([report.id for report in reports]))
+        .options(selectinload("*"))
+    )
+    return session.exec(query.order_by(col(ReportMail.created_at))).all()
 
 
 def load_notices(session: Session, project_id: UUID) -> Sequence[DefectNotice]:

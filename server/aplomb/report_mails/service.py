@@ -34,7 +34,7 @@ def get_or_create_mail(
     if report.status != ReportStatus.SIGNED:
         raise ApiError(ErrorCode.REPORT_NOT_SIGNED, f"report {report.id} is a draft")
     if mail := session.get(ReportMail, request.id):
-        if mail.report_id != report.id:
+        if not is_same_request(mail, report, request):
             raise ApiError(ErrorCode.ID_CONFLICT, f"id {request.id} belongs to another mail")
         return mail
 
@@ -52,6 +52,15 @@ def get_or_create_mail(
     mail.recipients = [build_recipient(mail, order, email) for order, email in enumerate(emails)]
     session.add(mail)
     return mail
+
+
+def is_same_request(mail: ReportMail, report: Report, request: ReportMailRequest) -> bool:
+    emails = {normalize_email(recipient.email) for recipient in mail.recipients}
+    return (
+        mail.report_id == report.id
+        and mail.message == request.message.strip()
+        and emails == set(map(normalize_email, request.recipients))
+    )
 
 
 def build_recipient(mail: ReportMail, order: int, email: str) -> ReportMailRecipient:

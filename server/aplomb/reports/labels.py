@@ -18,16 +18,20 @@ def get_report_title(report: Report, language: Language) -> str:
     return Translator(MESSAGES, language).get_text(f"{report.kind}_title")
 
 
+def get_building_label(language: Language) -> str:
+    return Translator(MESSAGES, language).get_text("whole_building")
+
+
 def get_scope_label(report: Report, language: Language) -> str:
     if report.scope_unit:
         return format_location(report.scope_unit, language)
     if floor := report.scope_floor:
         return get_record_text(floor.label, floor.translations, language)
-    return Translator(MESSAGES, language).get_text("whole_building")
+    return get_building_label(language)
 
 
 def list_name_parts(project: Project, report: Report) -> list[str]:
-    """Return what tells `report` from other reports, in its own language."""
+    """Return the title, project, scope and contractor of `report`, in `report.language`."""
     parts = [
         get_report_title(report, report.language),
         project.name,

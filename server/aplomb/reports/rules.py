@@ -1,13 +1,18 @@
 from uuid import UUID
 
+from pydantic.alias_generators import to_camel
+
 from aplomb.defects.models import Defect
 from aplomb.errors import ApiError, ErrorCode
 from aplomb.projects.entity_rules import EntityRules, FieldValues, filter_changed_values
 from aplomb.projects.errors import ParentMissingError
 from aplomb.reports.models import Report, Signatory
 from aplomb.reports.schemas import DefectSnapshot, ReportFields, SignatureBox
-from aplomb.reports.service import check_no_signature, check_own_draft
+from aplomb.reports.service import check_no_signature, check_own_draft, has_signature
 from aplomb.schemas import SyncedRecord
+
+# A version has the same values as the report that it replaces.
+INHERITED_FIELDS = ("kind", "scope_contractor_id", "scope_floor_id", "scope_unit_id")
 
 
 class ReportRules(EntityRules[Report]):
@@ -17,6 +22,7 @@ class ReportRules(EntityRules[Report]):
 
     def create_row(self, row: Report) -> None:
         self._check_version_number(row)
+        self._check_inherited_values(row, {})
         self._check_embedded_ids(row.defect_snapshots, row.signature_boxes)
         row.author_id = self.user.id
         super().create_row(row)
@@ -26,6 +32,8 @@ class ReportRules(EntityRules[Report]):
         # The final PDF holds the signatures, so its key alone is set after them.
         if filter_changed_values(row, values).keys() - {"pdf_key"}:
             check_no_signature(self.transaction.session, row)
+        if not filter_changed_values(row, values).keys().isdisjoint(INHERITED_FIELDS):
+            self._check_inherited_values(row, values)
         self._check_embedded_ids(
             values.get("defect_snapshots", []), values.get("signature_boxes", [])
         )
@@ -44,6 +52,21 @@ class ReportRules(EntityRules[Report]):
             expected_number = previous_report.version_number + 1
         if row.version_number != expected_number:
             raise ApiError(ErrorCode.VALIDATION_FAILED, f"versionNumber must be {expected_number}")
+
+    def _check_inherited_values(self, row: Report, values: FieldValues) -> None:
+        if row.previous_report_id is None:
+            return
+        previous_report = self.transaction.get_parent(Report, row.previous_report_id)
+        # After a restore, the previous report can be an outdated draft until its author syncs.
+        if not has_signature(self.transaction.session, previous_report):
+            return
+        for name in INHERITED_FIELDS:
+            expected_value = getattr(previous_report, name)
+            if values.get(name, getattr(row, name)) != expected_value:
+                raise ApiError(
+                    ErrorCode.VALIDATION_FAILED,
+                    f"{to_camel(name)} must be {expected_value}, as in report {previous_report.id}",
+                )
 
     def _check_embedded_ids(
         self, snapshots: list[DefectSnapshot], boxes: list[SignatureBox]

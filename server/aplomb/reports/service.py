@@ -49,8 +49,12 @@ def check_own_draft(report: Report, user: User) -> None:
         raise ApiError(ErrorCode.NOT_REPORT_AUTHOR, f"Only its author can edit report {report.id}")
 
 
+def has_signature(session: Session, report: Report) -> bool:
+    return SignatureStatus.SIGNED in get_signature_statuses(session, report)
+
+
 def check_no_signature(session: Session, report: Report) -> None:
-    if SignatureStatus.SIGNED in get_signature_statuses(session, report):
+    if has_signature(session, report):
         raise ApiError(ErrorCode.REPORT_LOCKED, f"report {report.id} already has a signature")
 
 

@@ -3,7 +3,7 @@ from random import Random
 import pytest
 from PIL import Image
 
-from aplomb.contractor_page.photo_decoding import ACCEPTED_FORMATS
+from aplomb.images.photo_decoding import ACCEPTED_FORMATS
 from tests.contractor_page.camera_photos import (
     TRANSPOSITIONS_BY_ORIENTATION,
     assert_upright_scene,

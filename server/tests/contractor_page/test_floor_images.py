@@ -1,7 +1,7 @@
 import pytest
 from PIL import Image
 
-from aplomb.contractor_page.image_encoding import detect_content_type, encode_plan_image
+from aplomb.images.image_encoding import detect_content_type, encode_plan_image
 from tests.contractor_page.images import (
     build_plan,
     decode_image,

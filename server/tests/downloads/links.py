@@ -6,7 +6,7 @@ from aplomb.downloads.files import ZIP_CONTENT_TYPE, DownloadableFile
 from aplomb.downloads.links import create_download_link
 
 
-def create_link(project, content, content_type=ZIP_CONTENT_TYPE, max_expires_at=None):
+def create_link(project, content, content_type=ZIP_CONTENT_TYPE):
     """Store `content` in the project's object store, and return a link to it."""
     state = project.inspector.client.app.state
     file = DownloadableFile(
@@ -17,6 +17,6 @@ def create_link(project, content, content_type=ZIP_CONTENT_TYPE, max_expires_at=
     )
     state.adapters.object_store.put_object(file.object_name, content, content_type)
     with Session(state.adapters.database.engine) as session:
-        link = create_download_link(session, state.settings, UUID(project.id), file, max_expires_at)
+        link = create_download_link(session, state.settings, UUID(project.id), file)
         session.commit()
     return link

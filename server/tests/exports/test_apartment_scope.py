@@ -32,8 +32,17 @@ def files(shared_client):
     contractor_id = create("contractor", email=generate_email())["id"]
     other_contractor_id = create("contractor", company=NEIGHBOUR, email=generate_email())["id"]
 
-    moved_in = create("defect", roomId=other_room_id, contractorId=contractor_id, **other_position)
-    project.push_update("defect", moved_in["id"], roomId=room_id, **cellar_position)
+    other_fields = {"roomId": other_room_id, "title": NEIGHBOUR, **other_position}
+    moved_in = create("defect", contractorId=contractor_id, **other_fields)
+    rejection = {"status": "noncompliant", "reviewedContractorId": contractor_id}
+    for values in (
+        {"description": NEIGHBOUR},
+        rejection | {"reinspectionNote": NEIGHBOUR},
+        {"roomId": room_id, "description": "Mur nord", **cellar_position},
+        {"title": "Peinture rayée"},
+        rejection | {"reinspectionNote": "Taché"},
+    ):
+        assert project.push_update("defect", moved_in["id"], **values)["statusCode"] == 200
     moved_out = create("defect", roomId=room_id, title=NEIGHBOUR, contractorId=contractor_id)
     project.push_update("defect", moved_out["id"], roomId=other_room_id)
     create("photo", defectId=moved_out["id"])
@@ -50,7 +59,9 @@ def files(shared_client):
         {"scopeUnitId": unit_id},
     ]
     for scope in scopes:
-        create_signed_report(project, build_pdf(), inspectionDate="2027-03-01", **scope)
+        report = create_signed_report(project, build_pdf(), inspectionDate="2027-03-01", **scope)
+        message = "" if scope.get("scopeUnitId") == unit_id else NEIGHBOUR
+        project.post_report_mail(report["id"], generate_email(), message=message).raise_for_status()
     return export_files(project, scopeUnitId=unit_id)
 
 

@@ -6,13 +6,13 @@ import pytest
 
 from aplomb.adapters.object_store import ObjectStoreUnavailableError
 from aplomb.exports import attempts
-from aplomb.exports.attempts import LEASE_DURATION, MAX_ATTEMPT_COUNT, Attempt, claim_job
+from aplomb.exports.attempts import LEASE_DURATION, MAX_ATTEMPT_COUNT, ExportAttempt, claim_job
 from aplomb.exports.maintenance import MAX_QUEUE_DURATION, requeue_due_jobs
 from tests.exports.exports import create_photo, queue_export, read_archive
 from tests.file_factories import build_jpeg
 
 
-class WorkerKilled(BaseException):
+class WorkerKilledError(BaseException):
     """Passes every `except Exception`, as a kill would."""
 
 
@@ -42,7 +42,7 @@ def on_first_fetch(adapters, monkeypatch):
 def is_requeued(session, export):
     job_queue = Mock()
     requeue_due_jobs(session, job_queue)
-    return call(UUID(export.id)) in job_queue.enqueue_export.call_args_list
+    return call(UUID(export.id)) in job_queue.enqueue_final_file.call_args_list
 
 
 def test_running_job_reports_its_progress(export, on_first_fetch, monkeypatch):
@@ -89,13 +89,13 @@ def test_claimed_job_is_requeued_only_after_its_lease(export, session, time_mach
 
 def test_heartbeat_renews_the_lease(export, session, on_first_fetch, time_machine, monkeypatch):
     monkeypatch.setattr(attempts, "HEARTBEAT_INTERVAL_SECONDS", 0)
-    report_progress = Attempt.report_progress
+    report_progress = ExportAttempt.report_progress
 
     def report_progress_after_a_delay(*arguments):
         time_machine.move_to(LEASE_DURATION * 0.9)
         report_progress(*arguments)
 
-    monkeypatch.setattr(Attempt, "report_progress", report_progress_after_a_delay)
+    monkeypatch.setattr(ExportAttempt, "report_progress", report_progress_after_a_delay)
     results = []
     on_first_fetch(lambda: results.append(is_requeued(session, export)))
 
@@ -106,9 +106,9 @@ def test_heartbeat_renews_the_lease(export, session, on_first_fetch, time_machin
 
 def test_next_attempt_deletes_the_object_of_a_killed_one(export, time_machine, monkeypatch):
     # The name is built between storing the object and recording it.
-    build_file_name = Mock(side_effect=[WorkerKilled, "Final file.zip"])
+    build_file_name = Mock(side_effect=[WorkerKilledError, "Final file.zip"])
     monkeypatch.setattr("aplomb.exports.runner.build_file_name", build_file_name)
-    with pytest.raises(WorkerKilled):
+    with pytest.raises(WorkerKilledError):
         export.run_job()
     time_machine.move_to(LEASE_DURATION)
 
@@ -120,11 +120,11 @@ def test_next_attempt_deletes_the_object_of_a_killed_one(export, time_machine, m
 def test_stalled_worker_leaves_the_result_of_its_successor(export, on_first_fetch, time_machine):
     completed_jobs = []
 
-    def take_over():
+    def claim_expired_lease():
         time_machine.move_to(LEASE_DURATION)
         completed_jobs.append(export.run_job().get_job())
 
-    on_first_fetch(take_over)
+    on_first_fetch(claim_expired_lease)
 
     export.run_job()
 

@@ -4,8 +4,10 @@ from io import BytesIO
 from zipfile import ZipFile
 
 import pytest
+from PIL import Image, ImageColor
 
 from aplomb.exports import runner
+from aplomb.images.markup_drawing import MARKUP_COLOR
 from tests.contractor_page.link import create_link
 from tests.exports.exports import create_photo, export_files, queue_export, read_archive
 from tests.factories import SIGNATURE_FIELDS, create_signed_report
@@ -40,6 +42,17 @@ def test_every_version_of_a_signed_report_is_included_unchanged(project):
         "Reports/2027-03-01 - Handover report - Whole building - v1.pdf": pdfs[0],
         "Reports/2027-03-02 - Handover report - Whole building - v2.pdf": pdfs[1],
     }
+
+
+def test_reports_of_one_scope_and_date_are_named_by_their_time(project, time_machine):
+    for time in ("2027-01-12T08:05:00Z", "2027-01-12T13:30:00Z"):
+        time_machine.move_to(time)
+        create_signed_report(project, build_pdf(), inspectionDate="2027-01-11")
+
+    assert list(select_files(export_files(project), "Reports")) == [
+        "Reports/2027-01-11 - Handover report - Whole building - v1 - 2027-01-12 09h05.pdf",
+        "Reports/2027-01-11 - Handover report - Whole building - v1 - 2027-01-12 14h30.pdf",
+    ]
 
 
 def test_every_plan_revision_is_included(project):
@@ -77,6 +90,20 @@ def test_photo_is_the_full_size_file(project):
     create_photo(project, project.create_record("defect"), content, thumbnailKey=thumbnail_key)
 
     assert export_files(project)[PHOTO_PATH] == content
+
+
+def test_photo_with_markup_has_a_marked_copy(project):
+    content = build_jpeg(size=(640, 480))
+    markup = {"markupSvgPath": "M 0 240 L 640 240", "width": 640, "height": 480}
+    create_photo(project, project.create_record("defect"), content, **markup)
+
+    files = export_files(project)
+
+    marked_image = Image.open(BytesIO(files[PHOTO_PATH.replace(".jpg", " - marked.jpg")]))
+    assert marked_image.getpixel((320, 240)) == pytest.approx(
+        ImageColor.getrgb(MARKUP_COLOR), abs=20
+    )
+    assert files[PHOTO_PATH] == content
 
 
 def test_deleted_defect_has_no_photo(project):
@@ -132,8 +159,9 @@ def test_file_that_the_store_lost_is_named_and_left_out(project, adapters, store
     assert PHOTO_PATH not in files
 
 
-def test_report_with_a_signature_that_is_not_finalised_is_named(project):
-    project.create_record("signatory", **SIGNATURE_FIELDS)
+def test_unfinalised_report_is_named_while_its_next_version_is_unsigned(project):
+    report_id = project.create_record("signatory", **SIGNATURE_FIELDS)["reportId"]
+    project.create_record("report", previousReportId=report_id, versionNumber=2)
 
     assert "not finalised yet:\r\n    Reports/2027-01-08" in get_readme(export_files(project))
 

@@ -2,7 +2,8 @@ from hashlib import sha256
 from unittest.mock import Mock
 from uuid import uuid4
 
-from aplomb.exports.prefetch import MAX_PENDING_FILE_COUNT, iterate_contents
+from aplomb.exports.entries import ArchiveEntry
+from aplomb.exports.prefetch import MAX_PENDING_FILE_COUNT, prefetch_files
 from aplomb.exports.rows import FileRow
 from aplomb.files.models import get_object_name
 from dev.stand_ins import MemoryObjectStore
@@ -14,22 +15,22 @@ CONTENTS = [str(index).encode() for index in range(100)]
 def store_file(object_store, content):
     file = FileRow(uuid4(), len(content), sha256(content).hexdigest())
     object_store.put_object(get_object_name(PROJECT_ID, file.sha256), content, "image/jpeg")
-    return file
+    return ArchiveEntry("photo.jpg", file)
 
 
 def test_contents_keep_their_order():
     object_store = MemoryObjectStore()
-    files = [store_file(object_store, content) for content in CONTENTS]
+    entries = [store_file(object_store, content) for content in CONTENTS]
 
-    copies = iterate_contents(object_store, PROJECT_ID, files)
+    copies = prefetch_files(object_store, PROJECT_ID, entries)
 
-    assert [copy.read() for copy in copies] == CONTENTS
+    assert [copy.content.read() for copy in copies] == CONTENTS
 
 
 def test_fetching_ahead_is_bounded():
     object_store = Mock(wraps=MemoryObjectStore())
-    files = [store_file(object_store, content) for content in CONTENTS]
-    copies = iterate_contents(object_store, PROJECT_ID, files)
+    entries = [store_file(object_store, content) for content in CONTENTS]
+    copies = prefetch_files(object_store, PROJECT_ID, entries)
 
     next(copies)
     copies.close()

@@ -5,6 +5,7 @@ import pytest
 from aplomb.defects.schemas import ClosureReason, DefectEventKind, DefectStatus, Priority, Severity
 from aplomb.exports.labels import MESSAGES
 from aplomb.notices.schemas import NoticeKind, NoticeStatus
+from aplomb.report_mails.schemas import RecipientStatus
 from tests.defects.dispute_factories import (
     NOTE,
     REPLY,
@@ -13,7 +14,8 @@ from tests.defects.dispute_factories import (
     push_reply,
 )
 from tests.exports.exports import export_workbook, list_rows
-from tests.factories import report_fix
+from tests.factories import create_signed_report, report_fix
+from tests.file_factories import build_pdf
 from tests.populated_project import TRANSLATIONS
 
 ENUMS_BY_KEY_PREFIX = [
@@ -24,6 +26,7 @@ ENUMS_BY_KEY_PREFIX = [
     ("severity", Severity),
     ("notice", NoticeKind),
     ("notice", NoticeStatus),
+    ("notice", RecipientStatus),
 ]
 
 
@@ -161,6 +164,58 @@ def test_result_without_its_time_has_only_a_time_of_recording(project):
 
     assert row["Re-inspected on"] is None
     assert row["Re-inspection recorded on"] is not None
+
+
+def test_result_without_its_time_is_dated_by_its_photo(project):
+    defect = project.create_record("defect")
+    project.create_record(
+        "photo", defectId=defect["id"], role="reinspect", takenAt="2027-01-05T15:00:00Z"
+    )
+    project.push_update("defect", defect["id"], status="compliant")
+
+    [row] = list_rows(export_workbook(project)["Defects"])
+
+    assert row["Re-inspected on"] == datetime.fromisoformat("2027-01-05T16:00")
+
+
+@pytest.mark.parametrize("status", ["open", "compliant"])
+def test_fix_of_the_previous_contractor_has_no_date(project, session, status):
+    defect = create_assigned_defect(project)
+    report_fix(session, defect)
+    project.push_update(
+        "defect", defect["id"], contractorId=project.create_record("contractor")["id"]
+    )
+    project.push_update("defect", defect["id"], status=status)
+
+    assert list_rows(export_workbook(project)["Defects"])[0]["Fix reported on"] is None
+
+
+def test_defect_that_is_created_closed_has_its_closure_in_the_history(project):
+    project.create_record("defect", status="compliant", reinspectionNote="Propre")
+
+    assert export_history(project, "Event", "Note") == [("Marked compliant", "Propre")]
+
+
+def test_position_is_in_percent_of_the_plan(project):
+    project.create_record("defect", planId=project.create_record("plan")["id"], x=0.125, y=0.5)
+
+    [row] = list_rows(export_workbook(project)["Defects"])
+
+    assert (row["Position from the left (%)"], row["Position from the top (%)"]) == (12.5, 50)
+
+
+def test_report_mail_has_its_recipient_and_the_hash_of_the_pdf(project):
+    report = create_signed_report(project, build_pdf(), inspectionDate="2027-03-01")
+    project.post_report_mail(report["id"], "office@owner.example")
+
+    [row] = list_rows(export_workbook(project)["Report mails"])
+
+    assert (row["Report"], row["Recipient"], row["Status"], row["SHA-256"]) == (
+        "2027-03-01 - Handover report - Whole building - v1",
+        "office@owner.example",
+        "Sent",
+        report["pdfSha256"],
+    )
 
 
 def test_history_has_the_device_time_of_a_result(project):

@@ -3,6 +3,7 @@ from unittest.mock import Mock
 
 import pytest
 
+from aplomb import start_epoch
 from aplomb.exports.maintenance import purge_expired_jobs
 from aplomb.exports.models import RETENTION_PERIOD
 from tests.exports.exports import Export, get_exports, post_export, queue_export
@@ -47,7 +48,7 @@ def test_scope_must_be_an_apartment_of_the_project(project, other_project):
 
 
 def test_job_is_saved_while_the_queue_is_down(project, adapters):
-    adapters.job_queue.enqueue_export = Mock(side_effect=ConnectionError)
+    adapters.job_queue.enqueue_final_file = Mock(side_effect=ConnectionError)
 
     assert queue_export(project).get_job()["status"] == "queued"
 
@@ -107,3 +108,12 @@ def test_link_keeps_its_file_from_the_purge(client, export, engine, adapters, ti
     purge_expired_jobs(engine, adapters.object_store)
 
     assert client.get(url).status_code == 200
+
+
+def test_restore_from_backup_ends_the_links_of_an_export(client, export, engine, monkeypatch):
+    monkeypatch.setenv("DATABASE_URL", engine.url.render_as_string(hide_password=False))
+    url = export.create_link()["url"]
+
+    start_epoch.main()
+
+    assert (client.head(url).status_code, export.send_request("GET").status_code) == (404, 404)

@@ -45,3 +45,18 @@ def test_daily_limit_counts_the_last_24_hours(set_limit, project, time_machine):
     time_machine.move_to(limits.LIMIT_PERIOD)
 
     assert post_export(project).is_success
+
+
+def test_unfinished_final_files_do_not_block_a_register(set_limit, project):
+    set_limit("MAX_UNFINISHED_JOBS")
+    queue_export(project)
+
+    assert post_export(project, kind="register").is_success
+
+
+def test_links_of_an_export_are_limited(set_limit, project):
+    set_limit("MAX_LINKS_PER_JOB_PER_DAY")
+    export = queue_export(project, kind="register").run_job()
+    export.create_link()
+
+    assert export.send_request("POST", "/link").json()["errorCode"] == "export_limit_reached"

@@ -35,6 +35,15 @@ def test_id_of_another_projects_mail_is_refused(project, other_project, report, 
     assert response.json()["errorCode"] == "id_conflict"
 
 
+@pytest.mark.parametrize("changes", [{"recipients": ["other@firm.example"]}, {"message": "Other"}])
+def test_known_id_with_other_content_is_refused(project, report, recipient, changes):
+    mail_id = project.post_report_mail(report["id"], recipient).json()["id"]
+
+    response = project.post_report_mail(report["id"], recipient, id=mail_id, **changes)
+
+    assert response.json()["errorCode"] == "id_conflict"
+
+
 def test_repeated_address_is_mailed_once(project, report, recipient, mailbox):
     project.post_report_mail(report["id"], recipient, recipient.upper())
 

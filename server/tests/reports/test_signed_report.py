@@ -48,7 +48,8 @@ def test_pdf_cannot_be_replaced(project, report):
 
 
 def test_new_version_leaves_the_report_unchanged(project, report):
-    project.create_record("report", previousReportId=report["id"], versionNumber=2)
+    scope = {name: value for name, value in report.items() if name.startswith("scope")}
+    project.create_record("report", previousReportId=report["id"], versionNumber=2, **scope)
 
     assert project.get_record("report", report["id"]) == report
 

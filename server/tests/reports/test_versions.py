@@ -1,5 +1,7 @@
 import pytest
 
+from tests.factories import SIGNATURE_FIELDS
+
 
 @pytest.mark.parametrize(("version_number", "expected_status_code"), [(1, 422), (2, 200), (3, 422)])
 def test_new_version_needs_the_next_number(project, report, version_number, expected_status_code):
@@ -23,3 +25,21 @@ def test_two_members_can_replace_the_same_report(project, shared_project, report
     project.create_record("report", **fields)
 
     assert shared_project.push_creation("report", **fields)["statusCode"] == 200
+
+
+@pytest.fixture
+def version_fields(project):
+    report_id = project.create_record("signatory", **SIGNATURE_FIELDS)["reportId"]
+    return {"previousReportId": report_id, "versionNumber": 2}
+
+
+def test_version_cannot_have_another_kind(project, version_fields):
+    assert project.push_creation("report", kind="clearance", **version_fields)["statusCode"] == 422
+
+
+@pytest.mark.parametrize("entity", ["contractor", "floor", "unit"])
+def test_scope_of_a_version_cannot_change(project, version_fields, entity):
+    version = project.create_record("report", **version_fields)
+    scope = {f"scope{entity.title()}Id": project.create_record(entity)["id"]}
+
+    assert project.push_update("report", version["id"], **scope)["statusCode"] == 422

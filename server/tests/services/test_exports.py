@@ -77,3 +77,14 @@ def test_sign_in_mail_does_not_wait_for_exports(client, project, mailpit, s3_gat
 
         mailpit.wait_for_mails(email)
         assert exports[-1].get_job()["status"] == "queued"
+
+
+@pytest.mark.usefixtures("worker", "export_worker")
+def test_register_does_not_wait_for_final_files(project, s3_gateway):
+    with s3_gateway.simulate_hang():
+        final_files = [queue_export(project) for _ in range(3)]
+        register = queue_export(project, kind="register")
+
+        wait_until(lambda: register.get_job()["status"] == "running", "the register is running")
+
+        assert final_files[-1].get_job()["status"] == "queued"

@@ -1,8 +1,12 @@
 import pytest
 from PIL import Image, ImageCms
 
-from aplomb.contractor_page.errors import RejectionReason
-from aplomb.contractor_page.photo_decoding import ACCEPTED_FORMATS, PhotoDecodingError, decode_photo
+from aplomb.images.photo_decoding import (
+    ACCEPTED_FORMATS,
+    DecodingFailure,
+    PhotoDecodingError,
+    decode_photo,
+)
 from tests.contractor_page.camera_photos import (
     TRANSPOSITIONS_BY_ORIENTATION,
     assert_upright_scene,
@@ -25,7 +29,7 @@ def decode_color(mode, color, image_format, **options):
     return image.getpixel((0, 0))
 
 
-def get_rejection_reason(content):
+def get_decoding_failure(content):
     with pytest.raises(PhotoDecodingError) as error_info:
         decode_photo(content, MAX_SIDE_PIXELS)
     return error_info.value.reason
@@ -115,7 +119,7 @@ def test_unusable_profile_is_ignored(profile):
 def test_truncated_photo_is_reported_as_damaged(image_format, end_index):
     content = encode_image(Image.effect_noise((256, 256), 64).convert("RGB"), image_format)
 
-    assert get_rejection_reason(content[:end_index]) == RejectionReason.PHOTO_DAMAGED
+    assert get_decoding_failure(content[:end_index]) == DecodingFailure.PHOTO_DAMAGED
 
 
 @pytest.mark.parametrize(
@@ -124,4 +128,4 @@ def test_truncated_photo_is_reported_as_damaged(image_format, end_index):
     ids=["pdf", "tiff", "video"],
 )
 def test_other_format_is_reported_as_unreadable(content):
-    assert get_rejection_reason(content) == RejectionReason.PHOTO_UNREADABLE
+    assert get_decoding_failure(content) == DecodingFailure.PHOTO_UNREADABLE

@@ -5,7 +5,7 @@ from math import ceil, dist
 
 from PIL import Image, ImageDraw
 
-from aplomb.contractor_page.markup_path import Curve, parse_markup
+from aplomb.images.markup_path import Curve, parse_markup
 from aplomb.plans.schemas import Point
 
 # The values of the app's `domain/photoMarkup.ts`.

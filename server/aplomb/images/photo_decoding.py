@@ -3,13 +3,13 @@
 import re
 import struct
 from contextlib import suppress
+from enum import StrEnum, auto
 from io import BytesIO
 from itertools import islice
 
 from PIL import ExifTags, Image, ImageCms, ImageOps
 from pillow_heif import register_heif_opener
 
-from aplomb.contractor_page.errors import RejectionReason
 from aplomb.files.validation import JPEG_SIGNATURE
 
 ACCEPTED_FORMATS = ("JPEG", "PNG", "WEBP", "HEIF", "AVIF")
@@ -28,8 +28,14 @@ DAMAGED_DATA_ERRORS = (OSError, ValueError, SyntaxError, EOFError, RuntimeError,
 register_heif_opener()
 
 
+class DecodingFailure(StrEnum):
+    PHOTO_UNREADABLE = auto()
+    PHOTO_DAMAGED = auto()
+    PHOTO_OVERSIZED = auto()
+
+
 class PhotoDecodingError(Exception):
-    def __init__(self, reason: RejectionReason) -> None:
+    def __init__(self, reason: DecodingFailure) -> None:
         super().__init__(reason)
         self.reason = reason
 
@@ -37,18 +43,18 @@ class PhotoDecodingError(Exception):
 def decode_photo(content: bytes, max_side_pixels: int) -> Image.Image:
     """Return an upright sRGB image without metadata, whose sides are at most `max_side_pixels`."""
     if not ACCEPTED_SIGNATURE_PATTERN.match(content) or _exceeds_scan_limit(content):
-        raise PhotoDecodingError(RejectionReason.PHOTO_UNREADABLE)
+        raise PhotoDecodingError(DecodingFailure.PHOTO_UNREADABLE)
     try:
         with Image.open(BytesIO(content), formats=ACCEPTED_FORMATS) as source_image:
             if source_image.width * source_image.height > MAX_SOURCE_PIXEL_COUNT:
-                raise PhotoDecodingError(RejectionReason.PHOTO_OVERSIZED)
+                raise PhotoDecodingError(DecodingFailure.PHOTO_OVERSIZED)
             image = _flatten_transparency(_load_scaled_image(source_image, max_side_pixels))
             image = _convert_to_srgb(image, source_image.info.get("icc_profile"))
             return _apply_orientation(image, source_image)
     except Image.DecompressionBombError as error:
-        raise PhotoDecodingError(RejectionReason.PHOTO_OVERSIZED) from error
+        raise PhotoDecodingError(DecodingFailure.PHOTO_OVERSIZED) from error
     except DAMAGED_DATA_ERRORS as error:
-        raise PhotoDecodingError(RejectionReason.PHOTO_DAMAGED) from error
+        raise PhotoDecodingError(DecodingFailure.PHOTO_DAMAGED) from error
 
 
 def _exceeds_scan_limit(content: bytes) -> bool:

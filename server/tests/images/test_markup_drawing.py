@@ -3,7 +3,7 @@ from pathlib import Path
 import pytest
 from PIL import Image, ImageColor
 
-from aplomb.contractor_page.markup_drawing import (
+from aplomb.images.markup_drawing import (
     MARKUP_COLOR,
     MAX_CURVE_COUNT,
     MAX_LENGTH_IN_LONG_SIDES,

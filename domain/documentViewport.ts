@@ -94,6 +94,11 @@ export function getPageIndex(
   return clampValue(index, [0, layout.pageCount - 1]);
 }
 
+/** Returns the view's x for `pageX`, in PDF points, while the document is fitted. */
+export function getViewX(layout: DocumentLayout, pageX: number): number {
+  return (PAGE_GAP + pageX) * getFitScale(layout);
+}
+
 /** Returns the fitted view that starts `pageY` PDF points below the top of a page. */
 export function getPageTransform(
   layout: DocumentLayout,

@@ -1,10 +1,10 @@
 import type { ProjectTables, Report } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
-import { isConfirmed } from './changes';
 import type { DefectDetails } from './defectDetails';
 import { findReportAnnex } from './reportAnnex';
 import { listSignatories } from './reports';
+import { isSigningComplete, listRequiredChanges, listUnconfirmedDefects } from './signingStatus';
 
 export type FinalisationBlocker =
   'unconfirmedReport' | 'unconfirmedDefect' | 'incompleteSignatures';
@@ -15,15 +15,9 @@ export function findFinalisationBlocker(
   report: Report,
   queuedChanges: RecordChange[],
 ): FinalisationBlocker | null {
-  const signatories = listSignatories(tables, report.id);
-  const recordIds = new Set([report, ...signatories].map(({ id }) => id));
-  if (queuedChanges.some(({ entityId }) => recordIds.has(entityId))) return 'unconfirmedReport';
-
-  const printedDefects = report.defectSnapshots.flatMap(({ id }) => tables.defect[id] ?? []);
-  if (!printedDefects.every(isConfirmed)) return 'unconfirmedDefect';
-
-  const statuses = new Set(signatories.map(({ signatureStatus }) => signatureStatus));
-  return statuses.has('pending') || !statuses.has('signed') ? 'incompleteSignatures' : null;
+  if (listUnconfirmedDefects(tables, report).length > 0) return 'unconfirmedDefect';
+  if (listRequiredChanges(tables, report, queuedChanges).length > 0) return 'unconfirmedReport';
+  return isSigningComplete(listSignatories(tables, report.id)) ? null : 'incompleteSignatures';
 }
 
 function listNumbers(defects: DefectDetails[] = []): [id: string, number: number][] {

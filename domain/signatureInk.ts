@@ -3,6 +3,7 @@ import { SIGNATURE_LIMITS } from './signatures';
 import {
   buildCurveCommand,
   buildStrokePath,
+  canAddPoint,
   countPoints,
   formatPoint,
   type Stroke,
@@ -27,9 +28,7 @@ export function addInkPoint(ink: Ink, point: Point): Ink {
   'worklet';
   const { path, stroke, pointCount } = ink;
   const lastPoint = stroke.at(-1);
-  const distance = lastPoint ? Math.hypot(point.x - lastPoint.x, point.y - lastPoint.y) : Infinity;
-  if (pointCount >= SIGNATURE_LIMITS.maxPointCount) return ink;
-  if (distance < SIGNATURE_LIMITS.minPointDistance) return ink;
+  if (!canAddPoint(lastPoint, point, pointCount, SIGNATURE_LIMITS)) return ink;
   const command = lastPoint ? buildCurveCommand(lastPoint, point) : `M${formatPoint(point)}`;
   return { path: path + command, stroke: [...stroke, point], pointCount: pointCount + 1 };
 }

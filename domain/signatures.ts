@@ -14,7 +14,7 @@ export const SIGNATURE_LIMITS: StrokeLimits = {
 };
 
 const PADDING = 10;
-const MIN_SIGNATURE_EXTENT = 24;
+export const MIN_SIGNATURE_EXTENT = 24;
 
 /** Whether `strokes` are more than an accidental touch. */
 export function isSignature(strokes: Stroke[]): boolean {

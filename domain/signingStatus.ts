@@ -1,24 +1,38 @@
-import type { ProjectTables, Report, Signatory } from '@/types/records';
-import type { PendingChange } from '@/types/sync';
+import type { Defect, ProjectTables, Report, Signatory } from '@/types/records';
+import type { PendingChange, RecordChange } from '@/types/sync';
 
 import { isConfirmed } from './changes';
 import { listSignatories } from './reports';
 
 export type ReportSyncStatus = 'synced' | 'pending' | 'refused';
 
-/** Considers what Finalise needs on the server: the report, its signatories and its new defects. */
+/** Returns the printed defects whose creation the server has not accepted. */
+export function listUnconfirmedDefects(tables: ProjectTables, report: Report): Defect[] {
+  const printedDefects = report.defectSnapshots.flatMap(({ id }) => tables.defect[id] ?? []);
+  return printedDefects.filter((defect) => !isConfirmed(defect));
+}
+
+/**
+ * Returns the `changes` that Finalise needs on the server: those of the report, its signatories and
+ * its new defects.
+ */
+export function listRequiredChanges<Change extends RecordChange>(
+  tables: ProjectTables,
+  report: Report,
+  changes: Change[],
+): Change[] {
+  const signatories = listSignatories(tables, report.id);
+  const records = [report, ...signatories, ...listUnconfirmedDefects(tables, report)];
+  const recordIds = new Set(records.map(({ id }) => id));
+  return changes.filter(({ entityId }) => recordIds.has(entityId));
+}
+
 export function getReportSyncStatus(
   tables: ProjectTables,
   report: Report,
   changes: PendingChange[],
 ): ReportSyncStatus {
-  const unconfirmedDefects = report.defectSnapshots.filter(({ id }) => {
-    const defect = tables.defect[id];
-    return defect && !isConfirmed(defect);
-  });
-  const records = [report, ...listSignatories(tables, report.id), ...unconfirmedDefects];
-  const recordIds = new Set(records.map(({ id }) => id));
-  const requiredChanges = changes.filter(({ entityId }) => recordIds.has(entityId));
+  const requiredChanges = listRequiredChanges(tables, report, changes);
   if (requiredChanges.some(({ errorCode }) => errorCode !== undefined)) return 'refused';
   return requiredChanges.length > 0 ? 'pending' : 'synced';
 }
@@ -33,6 +47,12 @@ export function isSigningComplete(signatories: Signatory[]): boolean {
     listPendingSignatories(signatories).length === 0 &&
     signatories.some(({ signatureStatus }) => signatureStatus === 'signed')
   );
+}
+
+/** Returns the distinct SHA-256 values that were signed. A report with two cannot be finalised. */
+export function listSignedHashes(signatories: Signatory[]): Signatory['signedPdfSha256'][] {
+  const signers = signatories.filter(({ signatureStatus }) => signatureStatus === 'signed');
+  return [...new Set(signers.map(({ signedPdfSha256 }) => signedPdfSha256))];
 }
 
 /** Returns the topmost box that awaits an answer, or else the first one. */

@@ -16,21 +16,32 @@ export function countPoints(strokes: Stroke[]): number {
   return strokes.reduce((sum, stroke) => sum + stroke.length, 0);
 }
 
+/** Whether `limits` allow `point` after `lastPoint`, which is missing for a new stroke. */
+export function canAddPoint(
+  lastPoint: Point | undefined,
+  point: Point,
+  pointCount: number,
+  limits: StrokeLimits,
+): boolean {
+  'worklet';
+  const distance = lastPoint ? Math.hypot(point.x - lastPoint.x, point.y - lastPoint.y) : Infinity;
+  return pointCount < limits.maxPointCount && distance >= limits.minPointDistance;
+}
+
 export function startStroke(strokes: Stroke[], point: Point, limits: StrokeLimits): Stroke[] {
-  return countPoints(strokes) >= limits.maxPointCount ? strokes : [...strokes, [point]];
+  return canAddPoint(undefined, point, countPoints(strokes), limits)
+    ? [...strokes, [point]]
+    : strokes;
 }
 
 export function extendLastStroke(strokes: Stroke[], point: Point, limits: StrokeLimits): Stroke[] {
   const stroke = strokes.at(-1);
-  const lastPoint = stroke?.at(-1);
-  if (!stroke || !lastPoint || countPoints(strokes) >= limits.maxPointCount) return strokes;
-  const distance = Math.hypot(point.x - lastPoint.x, point.y - lastPoint.y);
-  return distance < limits.minPointDistance
-    ? strokes
-    : [...strokes.slice(0, -1), [...stroke, point]];
+  return stroke && canAddPoint(stroke.at(-1), point, countPoints(strokes), limits)
+    ? [...strokes.slice(0, -1), [...stroke, point]]
+    : strokes;
 }
 
-// The signature pad calls the two worklets below on the UI thread.
+// The signature pad calls the worklets of this module on the UI thread.
 
 export function formatPoint({ x, y }: Point): string {
   'worklet';

@@ -16,6 +16,7 @@ import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
 import { UndoBarHost } from '@/components/pages/reinspection/UndoBarHost';
 import { SettingsPage } from '@/components/pages/settings/SettingsPage';
 import { SignInPage } from '@/components/pages/signIn/SignInPage';
+import { useFinalisationQueue } from '@/components/pages/signing/useFinalisationQueue';
 import { COLORS, FONTS } from '@/constants/theme';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { findDraftRoutes, removeClosedFormDrafts } from '@/services/redux/thunks/formDrafts';
@@ -67,6 +68,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
   const isSignedIn = useAppSelector(({ session }) => session.status === 'signedIn');
   const [draftRoutes] = useState(() => dispatch(findDraftRoutes()));
   const navigationRef = useNavigationContainerRef<StackParams>();
+  useFinalisationQueue();
 
   function handleStateChange(state: NavigationState | undefined): void {
     if (state) dispatch(removeClosedFormDrafts(state.routes.map(({ key }) => key)));

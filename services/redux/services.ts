@@ -6,5 +6,7 @@ import { createMutex } from '@/utils/concurrency';
 export class Services extends WorkspaceHost {
   /** Serialises the requests to `/me`, so that an older response cannot replace a newer one. */
   readonly runProfileRequest = createMutex();
+  /** Serialises Finalise, so that a report gets one signed PDF and one PDF is in memory. */
+  readonly runFinalisation = createMutex();
   readonly sharedFileCache = new SharedFileCache(this.adapters.fileSystem);
 }

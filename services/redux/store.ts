@@ -8,6 +8,7 @@ import {
 } from '@reduxjs/toolkit';
 
 import type { Services } from './services';
+import { finalisationSlice } from './slices/finalisation';
 import { recordsSlice } from './slices/records';
 import { reinspectionSlice } from './slices/reinspection';
 import { reportPreviewSlice } from './slices/reportPreview';
@@ -15,6 +16,7 @@ import { sessionSlice } from './slices/session';
 import { syncSlice } from './slices/sync';
 
 const rootReducer = combineReducers({
+  finalisation: finalisationSlice.reducer,
   records: recordsSlice.reducer,
   reinspection: reinspectionSlice.reducer,
   reportPreview: reportPreviewSlice.reducer,

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { ProgressBar } from '@/components/common/ProgressBar';
-import type { FinalisationStep } from '@/services/redux/thunks/reportFinalisation';
+import type { FinalisationStep } from '@/services/redux/slices/finalisation';
 
 const STEPS: FinalisationStep[] = ['syncing', 'drawing', 'uploading'];
 

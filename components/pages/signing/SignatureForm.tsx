@@ -4,11 +4,13 @@ import { StyleSheet, View } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { Button } from '@/components/common/Button';
+import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { LinkButton } from '@/components/common/LinkButton';
 import { Text } from '@/components/common/Text';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { ButtonRow } from '@/components/pages/reports/ButtonRow';
 import { SPACING } from '@/constants/theme';
+import type { PreviewChange } from '@/domain/reportContent';
 import { isSignature } from '@/domain/signatures';
 import { useAppDispatch } from '@/services/redux/hooks';
 import type { AppThunk } from '@/services/redux/store';
@@ -19,6 +21,7 @@ import { MarkingForm } from './MarkingForm';
 import { ReservationForm } from './ReservationForm';
 import { ReservationPreview } from './ReservationPreview';
 import { SignaturePad } from './SignaturePad';
+import { StalePreviewNotice } from './StalePreviewNotice';
 import type { SignatureDrafts } from './useSignatureDrafts';
 
 const MARKINGS = ['absent', 'declined'] as const;
@@ -27,33 +30,57 @@ interface SignatureFormProps {
   signatory: Signatory;
   /** Whether the report has a signature. */
   isFrozen: boolean;
+  /** False if another device added the signatory after the preview. */
+  hasBox: boolean;
+  previewChange: PreviewChange | null;
   drafts: SignatureDrafts;
-  onSaved(): void;
+  onClose(): void;
+  onReturn(): void;
 }
 
 /** Takes a signature, or records why there is none. */
 export function SignatureForm({
   signatory,
   isFrozen,
+  hasBox,
+  previewChange,
   drafts,
-  onSaved,
+  onClose,
+  onReturn,
 }: SignatureFormProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const { device } = useAdapters();
   const { strokes, clearCount, reservation } = drafts.getDraft(signatory);
-  const [marking, setMarking] = useState<(typeof MARKINGS)[number] | null>(null);
+  const [marking, setMarking] = useState<(typeof MARKINGS)[number] | null>(
+    hasBox ? null : 'absent',
+  );
+  const [isChangeShown, setIsChangeShown] = useState(false);
   const [isEditingReservation, setIsEditingReservation] = useState(false);
   const [saveAnswer, isSaving] = useAsyncAction(async (thunk: AppThunk) => {
     await dispatch(thunk);
     device.playHaptic('success');
-    onSaved();
+    onClose();
     drafts.removeDraft(signatory);
   });
+  const confirmSignature = (): Promise<void> =>
+    saveAnswer(saveSignature(signatory, strokes, reservation));
   const reservationPreview = (
     <ReservationPreview reservation={reservation} onEdit={() => setIsEditingReservation(true)} />
   );
 
+  if (isChangeShown && previewChange) {
+    return (
+      <>
+        <StalePreviewNotice
+          change={previewChange}
+          onAccept={confirmSignature}
+          onReturn={onReturn}
+        />
+        <DoubleTapGuard />
+      </>
+    );
+  }
   if (isEditingReservation) {
     return (
       <ReservationForm
@@ -71,8 +98,9 @@ export function SignatureForm({
         isFinal={isFrozen}
         isSaving={isSaving}
         onConfirm={() => saveAnswer(markSignatory(signatory, marking, reservation))}
-        onCancel={() => setMarking(null)}
+        onCancel={hasBox ? () => setMarking(null) : onClose}
       >
+        {!hasBox && <Text color="secondaryText">{t('signing.marking.noBox')}</Text>}
         {marking === 'declined' && reservationPreview}
         {marking === 'absent' && reservation.trim() !== '' && (
           <Text color="error">{t('signing.marking.dropsReservation')}</Text>
@@ -99,7 +127,7 @@ export function SignatureForm({
           isDisabled={!isSignature(strokes)}
           isLoading={isSaving}
           isExpanded
-          onPress={() => saveAnswer(saveSignature(signatory, strokes, reservation))}
+          onPress={previewChange ? () => setIsChangeShown(true) : confirmSignature}
         />
       </ButtonRow>
       <View style={styles.links}>

@@ -3,8 +3,10 @@ import { useTranslation } from 'react-i18next';
 
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
 import { listPrintedDefects } from '@/domain/reportAnnex';
+import type { PreviewChange } from '@/domain/reportContent';
 import { hasSignature } from '@/domain/reportReadiness';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Report, Signatory } from '@/types/records';
@@ -16,22 +18,30 @@ import type { SignatureDrafts } from './useSignatureDrafts';
 interface SignatureSheetProps extends SheetState {
   report: Report;
   signatory: Signatory;
+  previewChange: PreviewChange | null;
   drafts: SignatureDrafts;
 }
 
 export function SignatureSheet({
   report,
   signatory,
+  previewChange,
   drafts,
   ...sheet
 }: SignatureSheetProps): ReactElement {
   const { t } = useTranslation();
+  const navigation = useStackNavigation();
   const tables = useProjectTables(report.projectId);
   const role = translateTerm(signatory.role, useLanguage());
   const summary = useMemo(
     () => summarizeReport(report, listPrintedDefects(tables, report), t),
     [tables, report, t],
   );
+
+  function returnToEditor(): void {
+    sheet.onClose();
+    navigation.goBack();
+  }
 
   return (
     <Sheet
@@ -44,8 +54,11 @@ export function SignatureSheet({
         key={signatory.id}
         signatory={signatory}
         isFrozen={hasSignature(tables, report)}
+        hasBox={report.signatureBoxes.some(({ signatoryId }) => signatoryId === signatory.id)}
+        previewChange={previewChange}
         drafts={drafts}
-        onSaved={sheet.onClose}
+        onClose={sheet.onClose}
+        onReturn={returnToEditor}
       />
     </Sheet>
   );

@@ -2,37 +2,27 @@ import { type ReactElement, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/common/IconButton';
-import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
-import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useSheet } from '@/components/common/useSheet';
 import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
-import {
-  StalePreviewFooter,
-  useIsPreviewStale,
-} from '@/components/pages/reports/StalePreviewFooter';
+import { useNewVersion } from '@/components/pages/reports/useNewVersion';
 import { canSign, countSignatories } from '@/domain/reportReadiness';
 import { getPreviewPageCount, listSignatories } from '@/domain/reports';
 import { isSignature } from '@/domain/signatures';
-import { findNextBox } from '@/domain/signingStatus';
-import {
-  useAppDispatch,
-  useAppSelector,
-  useIsReadOnly,
-  useProjectTables,
-} from '@/services/redux/hooks';
-import { createReportVersion } from '@/services/redux/thunks/reportEditing';
+import { findNextBox, listSignedHashes } from '@/domain/signingStatus';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Report, Signatory } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
-import { ColleagueFooter } from './ColleagueFooter';
+import { ReadOnlyFooter, type SigningBlocker } from './ReadOnlyFooter';
 import { SignatoryListSheet } from './SignatoryListSheet';
 import { SignatureSheet } from './SignatureSheet';
 import { SigningDocument } from './SigningDocument';
 import { SigningFooter } from './SigningFooter';
 import { SigningMenu } from './SigningMenu';
 import { useLeaveSigning } from './useLeaveSigning';
+import { usePreviewChange } from './usePreviewChange';
 import { useSignatureDrafts } from './useSignatureDrafts';
 import type { DocumentCanvasRef } from './viewer/DocumentCanvas';
 
@@ -42,13 +32,11 @@ const BOX_SCROLL_MARGIN = 110;
 export function SigningContent({ report, uri }: { report: Report; uri: string }): ReactElement {
   const { t } = useTranslation();
   const { projectId } = report;
-  const dispatch = useAppDispatch();
   const leaveSigning = useLeaveSigning();
   const signatories = listSignatories(useProjectTables(projectId), report.id);
   const isProjectReadOnly = useIsReadOnly(projectId);
   const isAuthor = useAppSelector(({ session }) => session.user?.id === report.authorId);
-  const isStale = useIsPreviewStale(report);
-  const isReadOnly = isProjectReadOnly || !isAuthor || isStale;
+  const previewChange = usePreviewChange(report);
   const drafts = useSignatureDrafts();
   const documentRef = useRef<DocumentCanvasRef>(null);
   const [pageIndex, setPageIndex] = useState(0);
@@ -57,14 +45,22 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
   const [signatureSheet, openSignatureSheet] = useSheet();
   const [selectedId, setSelectedId] = useState<string>();
   const selectedSignatory = signatories.find(({ id }) => id === selectedId);
+  const [startVersion] = useNewVersion(report, (params) => leaveSigning('ReportEditor', params));
+  const blocker = findBlocker();
 
-  const [startVersion] = useAsyncAction(async () => {
-    const reportId = await dispatch(createReportVersion(report));
-    leaveSigning('ReportEditor', { projectId, reportId });
-  });
+  function findBlocker(): SigningBlocker | null {
+    if (isProjectReadOnly) return 'accessEnded';
+    if (!isAuthor) return 'notAuthor';
+    return listSignedHashes(signatories).length > 1 ? 'conflictingSignatures' : previewChange;
+  }
 
   function canAnswer(signatory: Signatory): boolean {
-    return !isReadOnly && canSign(signatory, signatories);
+    return blocker === null && canSign(signatory, signatories);
+  }
+
+  /** A pull that makes the preview stale must neither close the pad nor discard its strokes. */
+  function canKeepInput(signatory: Signatory): boolean {
+    return blocker === previewChange && canSign(signatory, signatories);
   }
 
   function selectSignatory(signatory: Signatory): void {
@@ -79,9 +75,15 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
   }
 
   function renderFooter(): ReactElement {
-    if (isProjectReadOnly) return <ReadOnlyNotice />;
-    if (!isAuthor) return <ColleagueFooter onJumpToBoxes={jumpToBoxes} />;
-    if (isStale) return <StalePreviewFooter />;
+    if (blocker) {
+      return (
+        <ReadOnlyFooter
+          blocker={blocker}
+          onJumpToBoxes={jumpToBoxes}
+          onStartVersion={startVersion}
+        />
+      );
+    }
     return (
       <SigningFooter
         report={report}
@@ -113,7 +115,7 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
         report={report}
         signatories={signatories}
         drafts={drafts}
-        isReadOnly={isReadOnly}
+        isReadOnly={blocker !== null}
         onPageChange={setPageIndex}
         onSelectSignatory={selectSignatory}
       />
@@ -134,7 +136,8 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
       {selectedSignatory && (
         <SignatureSheet
           {...signatureSheet}
-          isOpen={signatureSheet.isOpen && canAnswer(selectedSignatory)}
+          isOpen={signatureSheet.isOpen && canKeepInput(selectedSignatory)}
+          previewChange={previewChange}
           report={report}
           signatory={selectedSignatory}
           drafts={drafts}
@@ -142,7 +145,7 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
       )}
       <DiscardGuard
         hasUnsavedChanges={signatories.some(
-          (signatory) => canAnswer(signatory) && isSignature(drafts.getDraft(signatory).strokes),
+          (signatory) => canKeepInput(signatory) && isSignature(drafts.getDraft(signatory).strokes),
         )}
         texts={t('signing.discard', { returnObjects: true })}
       />

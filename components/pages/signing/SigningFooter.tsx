@@ -4,19 +4,22 @@ import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
+import { getErrorMessageKey } from '@/components/common/errorMessages';
 import { LinkButton } from '@/components/common/LinkButton';
+import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useSheet } from '@/components/common/useSheet';
 import { ButtonRow } from '@/components/pages/reports/ButtonRow';
 import { SyncSheet } from '@/components/pages/sync/SyncSheet';
 import { SPACING } from '@/constants/theme';
 import { isSigningComplete } from '@/domain/signingStatus';
-import { useSyncState } from '@/services/redux/hooks';
+import { selectFinalisationStatus } from '@/services/redux/finalisationSelectors';
+import { useAppDispatch, useAppSelector, useSyncState } from '@/services/redux/hooks';
+import { requestFinalisation } from '@/services/redux/thunks/finalisationQueue';
 import type { Report, Signatory } from '@/types/records';
 
 import { FinalisationProgress } from './FinalisationProgress';
 import { FinalisationRequirements } from './FinalisationRequirements';
 import { FinalisationSheet } from './FinalisationSheet';
-import { useFinalisation } from './useFinalisation';
 
 interface SigningFooterProps {
   report: Report;
@@ -35,19 +38,24 @@ export function SigningFooter({
   onStartVersion,
 }: SigningFooterProps): ReactElement {
   const { t } = useTranslation();
-  const { start, step, isInterrupted, errorKey } = useFinalisation(report);
+  const dispatch = useAppDispatch();
+  const status = useAppSelector((state) => selectFinalisationStatus(state, report.id));
+  const run = useAppSelector(({ finalisation }) => finalisation[report.id]);
+  const [startFinalisation, isStarting] = useAsyncAction(() =>
+    dispatch(requestFinalisation(report.id)),
+  );
   const { failedCount } = useSyncState(report.projectId);
   const [confirmationSheet, openConfirmationSheet] = useSheet();
   const [syncSheet, openSyncSheet] = useSheet();
   const isComplete = isSigningComplete(signatories);
-  const isRetry = isInterrupted || errorKey !== null;
+  const isRetry = status === 'waiting' || status === 'failed';
 
   function renderStatus(): ReactElement {
-    if (step) return <FinalisationProgress step={step} />;
-    if (errorKey) {
+    if (run?.status === 'running') return <FinalisationProgress step={run.step} />;
+    if (run?.status === 'failed') {
       const title = t('signing.finalise.failed');
       return (
-        <Banner tone="error" icon="error" title={title} message={t(errorKey)}>
+        <Banner tone="error" icon="error" title={title} message={t(getErrorMessageKey(run.error))}>
           {failedCount > 0 && (
             <LinkButton color="error" label={t('sync.details')} onPress={openSyncSheet} />
           )}
@@ -67,7 +75,7 @@ export function SigningFooter({
 
   return (
     <View style={styles.footer}>
-      {isInterrupted && (
+      {status === 'waiting' && (
         <Banner tone="warning" icon="clock" message={t('signing.finalise.interrupted')} />
       )}
       {renderStatus()}
@@ -77,12 +85,16 @@ export function SigningFooter({
           label={t(isRetry ? 'common.retry' : 'signing.finalise.action')}
           variant={isComplete ? 'primary' : 'secondary'}
           isDisabled={!isComplete}
-          isLoading={step !== null}
+          isLoading={isStarting || status === 'running'}
           isExpanded={isComplete}
-          onPress={isRetry ? start : openConfirmationSheet}
+          onPress={isRetry ? startFinalisation : openConfirmationSheet}
         />
       </ButtonRow>
-      <FinalisationSheet {...confirmationSheet} signatories={signatories} onConfirm={start} />
+      <FinalisationSheet
+        {...confirmationSheet}
+        signatories={signatories}
+        onConfirm={startFinalisation}
+      />
       <SyncSheet {...syncSheet} projectId={report.projectId} />
     </View>
   );

@@ -6,6 +6,7 @@ import { MenuSheet } from '@/components/common/MenuSheet';
 import type { SheetState } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
+import { useCancellation } from '@/components/common/useCancellation';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useOpenPdfDocument } from '@/components/layout/PdfDocumentProvider';
 import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
@@ -40,7 +41,10 @@ export function SigningMenu({
   const isReadOnly = useIsReadOnly(report.projectId);
   const title = getReportTitle(report.kind);
   const subtitle = getScopeLabel(tables, report, useLanguage());
-  const [shareCopy, isSharing] = useAsyncAction(() => dispatch(shareProvisionalPdf(report)));
+  const [createSignal] = useCancellation();
+  const [shareCopy, isSharing] = useAsyncAction(() =>
+    dispatch(shareProvisionalPdf(report, createSignal())),
+  );
 
   return (
     <>

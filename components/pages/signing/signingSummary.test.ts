@@ -7,8 +7,11 @@ import type { Report } from '@/types/records';
 import { summarizeReport } from './signingSummary';
 
 it.each<[Partial<Report>, string]>([
-  [{ keys: [{ label: 'key:cellar', count: 9 }] }, 'Reçu avec défauts mineurs · 2 défauts · 9 clés'],
-  [{ kind: 'clearance', conclusion: null }, '1 défaut sur 2 reste ouvert'],
+  [
+    { keys: [{ label: 'key:cellar', count: 9 }] },
+    'Reçu avec défauts mineurs · 2\u00a0défauts · 9\u00a0clés',
+  ],
+  [{ kind: 'clearance', conclusion: null }, '1\u00a0défaut sur 2\u00a0reste ouvert'],
 ])('summarises a report with %j', (fields, expectedSummary) => {
   const factory = new ProjectFactory();
   factory.createRecord('defect');

@@ -7,6 +7,11 @@ import { getConclusionKey } from '@/domain/reports';
 import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
+/** Keeps a number on the line of the word after it. */
+function preventNumberWrap(text: string): string {
+  return text.replace(/(\d) /g, '$1\u00a0');
+}
+
 function describeResult(report: Report, defects: DefectDetails[], t: TFunction): string {
   const defectCount = defects.length > 0 && t('reports.defectCount', { count: defects.length });
   if (report.kind === 'clearance') {
@@ -22,8 +27,9 @@ function describeResult(report: Report, defects: DefectDetails[], t: TFunction):
 /** Says in one line what a signature under `report` confirms. `defects` are the printed ones. */
 export function summarizeReport(report: Report, defects: DefectDetails[], t: TFunction): string {
   const keyCount = countKeys(report);
-  return joinParts([
+  const summary = joinParts([
     describeResult(report, defects, t),
     keyCount > 0 && t('reports.keyCount', { count: keyCount }),
   ]);
+  return preventNumberWrap(summary);
 }

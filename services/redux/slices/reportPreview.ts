@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
-import type { PreviewSource } from '@/domain/reportFingerprint';
+import type { PreviewSource } from '@/domain/reportContent';
 
 import { endSession } from './session';
 
@@ -12,10 +12,11 @@ export const reportPreviewSlice = createSlice({
   initialState,
   reducers: {
     setPreviewSource: (_, action: PayloadAction<PreviewSource>) => action.payload,
+    acceptDefectChanges: (source) => source && { ...source, areDefectChangesAccepted: true },
   },
   extraReducers(builder) {
     builder.addCase(endSession, () => initialState);
   },
 });
 
-export const { setPreviewSource } = reportPreviewSlice.actions;
+export const { acceptDefectChanges, setPreviewSource } = reportPreviewSlice.actions;

@@ -1,6 +1,6 @@
 import { createReportStore } from '@/dev/testing/createReportStore';
 import { createTestStore } from '@/dev/testing/createTestStore';
-import { acceptUpload } from '@/dev/testing/mockServer';
+import { acceptUpload, type MockRoutes } from '@/dev/testing/mockServer';
 import { containsRectangle, findChangedArea, readPageContents } from '@/dev/testing/pdfChanges';
 import { readPdfText } from '@/dev/testing/pdfQueries';
 import { createPlan } from '@/dev/testing/planFactory';
@@ -10,20 +10,47 @@ import { createDraft, createPullRoute, createReportRoutes } from '@/dev/testing/
 import { buildCreation } from '@/domain/changes';
 import { getPdfFile } from '@/domain/reports';
 import { NetworkError } from '@/services/api/errors';
+import type { Schemas } from '@/types/api';
 import type { Report } from '@/types/records';
 
+import { requestFinalisation } from './finalisationQueue';
 import { saveChanges } from './records';
 import { finaliseReport } from './reportFinalisation';
 
 const CAPTION_HEIGHT = 20;
 
-it('stores the signed record that the server returns', async () => {
-  const { store, report, getReport, signDraft } = await createReportStore();
+it('stores one signed PDF when Finalise is requested twice at once', async () => {
+  const { store, report, workspace, getReport, signDraft } = await createReportStore();
   await signDraft();
+  const createFile = jest.spyOn(workspace.fileStore, 'createFile');
 
-  await store.dispatch(finaliseReport(report));
+  await Promise.all([1, 2].map(() => store.dispatch(requestFinalisation(report.id))));
 
-  expect(getReport()).toMatchObject({ status: 'signed', pdfKey: expect.any(String) });
+  expect(createFile).toHaveBeenCalledTimes(1);
+  expect(getReport().status).toBe('signed');
+});
+
+it('shows the locked PDF when another device has finalised first', async () => {
+  const { store, report, routes, getReport, signDraft } = await createReportStore();
+  await signDraft();
+  const record = { ...getReport(), status: 'signed', pdfKey: 'locked', rowVersion: 5000 } as const;
+  const lockedRoutes: MockRoutes = {
+    'GET /changes': createPullRoute([{ entity: 'report', record }]),
+    'POST /sync': ({ body }) => {
+      const results = (body as Schemas['SyncRequest']).changes.map(({ changeId }) => ({
+        changeId,
+        statusCode: 409,
+        errorCode: 'report_locked',
+      }));
+      return [200, { results }];
+    },
+  };
+
+  await store.dispatch(
+    finaliseReport(report, (step) => step === 'drawing' && Object.assign(routes, lockedRoutes)),
+  );
+
+  expect(getReport().pdfKey).toBe('locked');
 });
 
 describe('a report that is signed offline and then renumbered by the server', () => {
@@ -140,7 +167,7 @@ describe('preconditions', () => {
 
   it('stores no PDF while a signatory is pending', async () => {
     const factory = new ProjectFactory();
-    const draft = createDraft(factory);
+    const draft = createDraft(factory, { conclusion: 'refused' });
     factory.createRecord('signatory');
     const { store, report, getReport, signDraft } = await createReportStore(factory, draft);
     await signDraft();
@@ -182,7 +209,7 @@ describe('after an interruption', () => {
   /** The second signatory is absent, unless a pull says otherwise. */
   async function createSignedDraft() {
     const factory = new ProjectFactory();
-    const draft = createDraft(factory);
+    const draft = createDraft(factory, { conclusion: 'refused' });
     const absentSignatory = factory.createRecord('signatory', { signatureStatus: 'absent' });
     const reportStore = await createReportStore(factory, draft);
     await reportStore.signDraft();

@@ -1,5 +1,5 @@
 import { findFinalisationBlocker, serializeSigningState } from '@/domain/reportFinalisation';
-import { getPdfFile, listSignatories } from '@/domain/reports';
+import { getPdfFile } from '@/domain/reports';
 import { ApiError } from '@/services/api/errors';
 import { buildSignedPdf } from '@/services/reports/buildSignedPdf';
 import { ReportError } from '@/services/reports/errors';
@@ -7,14 +7,13 @@ import { readSigningStateHash } from '@/services/reports/signingStateHash';
 import type { Report } from '@/types/records';
 import type { FileReference } from '@/types/sync';
 
+import type { FinalisationStep } from '../slices/finalisation';
 import type { AppThunk } from '../store';
 import { discardFiles } from './files';
-import { syncRecords } from './records';
+import { discardFailedEntry, syncRecords } from './records';
 import { saveReportPdf } from './reportPdf';
-import { readPreview } from './reportSigning';
+import { checkSignedHashes, readPreview } from './reportSigning';
 import { createReportSource, type ReportReference, selectReportRecords } from './reportSource';
-
-export type FinalisationStep = 'syncing' | 'drawing' | 'uploading';
 
 interface StoredPdf {
   file: FileReference;
@@ -23,7 +22,7 @@ interface StoredPdf {
 }
 
 /** Syncs, then rejects if the report cannot be finalised yet. */
-function confirmReport(
+function syncAndCheckReport(
   reference: ReportReference,
 ): AppThunk<Promise<{ report: Report; signingState: string }>> {
   return async (dispatch, getState, services) => {
@@ -38,8 +37,11 @@ function confirmReport(
   };
 }
 
-/** Builds the signed PDF and queues it for upload, unless an earlier run stored the same state. */
-function storeSignedPdf(reference: ReportReference): AppThunk<Promise<StoredPdf>> {
+/**
+ * Builds the signed PDF and queues it for upload, unless a previous run stored the same state.
+ * Resolves to `null` if the author's other device has finalised the report during the build.
+ */
+function storeSignedPdf(reference: ReportReference): AppThunk<Promise<StoredPdf | null>> {
   return async (dispatch, getState, services) => {
     const source = createReportSource(getState(), services, reference);
     const { tables, report } = source;
@@ -48,23 +50,19 @@ function storeSignedPdf(reference: ReportReference): AppThunk<Promise<StoredPdf>
     const stateBytes = new TextEncoder().encode(signingState);
     const stateHash = await services.adapters.device.computeSha256(stateBytes);
 
-    const earlierFile = report.pdfKey ? getPdfFile(report, report.pdfKey) : null;
-    if (earlierFile && (await fileStore.hasFile(earlierFile))) {
-      const earlierHash = await readSigningStateHash(await fileStore.readFile(earlierFile));
-      if (earlierHash === stateHash) return { file: earlierFile, signingState };
+    const previousFile = report.pdfKey ? getPdfFile(report, report.pdfKey) : null;
+    if (previousFile && (await fileStore.hasFile(previousFile))) {
+      const previousHash = await readSigningStateHash(await fileStore.readFile(previousFile));
+      if (previousHash === stateHash) return { file: previousFile, signingState };
     }
 
     const preview = await readPreview(services, report);
-    for (const { id, signatureStatus, signedPdfSha256 } of listSignatories(tables, report.id)) {
-      if (signatureStatus === 'signed' && signedPdfSha256 !== preview.sha256) {
-        const message = `Signatory "${id}" signed SHA-256 ${signedPdfSha256}, not ${preview.sha256}`;
-        throw new ReportError('previewChanged', message);
-      }
-    }
+    checkSignedHashes(tables, report, preview.sha256);
 
     const bytes = await buildSignedPdf(source, preview.bytes, stateHash);
+    if (selectReportRecords(getState(), reference).report.status === 'signed') return null;
     const key = await dispatch(saveReportPdf(report, bytes, (pdfKey) => ({ pdfKey })));
-    if (earlierFile) await dispatch(discardFiles([earlierFile]));
+    if (previousFile) await dispatch(discardFiles([previousFile]));
     return { file: getPdfFile(report, key), signingState };
   };
 }
@@ -83,6 +81,20 @@ function lockReport({ id }: ReportReference, file: FileReference): AppThunk {
   };
 }
 
+/** A refused change stays applied on the device, where its `pdfKey` would hide the locked one. */
+function discardRefusedPdf(reference: ReportReference): AppThunk {
+  return async (dispatch, getState, services) => {
+    const { report } = selectReportRecords(getState(), reference);
+    for (const { id, entityId, payload } of services.getWorkspace().replica.listChanges()) {
+      if (entityId === report.id && 'pdfKey' in payload) await dispatch(discardFailedEntry(id));
+    }
+    const lockedKey = selectReportRecords(getState(), reference).report.pdfKey;
+    if (report.pdfKey && report.pdfKey !== lockedKey) {
+      await dispatch(discardFiles([getPdfFile(report, report.pdfKey)]));
+    }
+  };
+}
+
 /** Locks the report on the server. After an interruption, another call repeats no finished step. */
 export function finaliseReport(
   reference: ReportReference,
@@ -90,19 +102,25 @@ export function finaliseReport(
 ): AppThunk {
   return async (dispatch, _getState, services) => {
     onStep?.('syncing');
-    let current = await dispatch(confirmReport(reference));
-    // The report is already signed when the response to an earlier run was lost.
-    while (current.report.status === 'draft') {
+    let confirmedState = await dispatch(syncAndCheckReport(reference));
+    // The report is already signed when the response to a previous run was lost.
+    while (confirmedState.report.status === 'draft') {
       onStep?.('drawing');
-      const { file, signingState } = await dispatch(storeSignedPdf(reference));
+      const storedPdf = await dispatch(storeSignedPdf(reference));
+      if (!storedPdf) break;
+      const { file, signingState } = storedPdf;
 
       onStep?.('uploading');
       await services.getWorkspace().fileTransfers.ensureUploadedFile(file.key);
       // Sends `pdfKey`, and pulls what has changed during the upload.
-      current = await dispatch(confirmReport(reference));
-      if (current.report.pdfKey === file.key && current.signingState === signingState) {
+      confirmedState = await dispatch(syncAndCheckReport(reference));
+      if (
+        confirmedState.report.pdfKey === file.key &&
+        confirmedState.signingState === signingState
+      ) {
         return dispatch(lockReport(reference, file));
       }
     }
+    await dispatch(discardRefusedPdf(reference));
   };
 }

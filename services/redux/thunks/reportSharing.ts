@@ -27,8 +27,11 @@ export function exportSignedPdf(reference: ReportReference): AppThunk<Promise<st
   };
 }
 
-/** Opens the share sheet with the preview and the signatures so far, marked as provisional. */
-export function shareProvisionalPdf(reference: ReportReference): AppThunk {
+/**
+ * Opens the share sheet with the preview and the signatures so far, marked as provisional, unless
+ * `signal` is aborted by then.
+ */
+export function shareProvisionalPdf(reference: ReportReference, signal: AbortSignal): AppThunk {
   return async (_, getState, services) => {
     const { fileSystem, sharing } = services.adapters;
     const source = createReportSource(getState(), services, reference);
@@ -41,6 +44,6 @@ export function shareProvisionalPdf(reference: ReportReference): AppThunk {
       { kind: 'provisional_pdf', key: createId(), fileName },
       (path) => fileSystem.writeFile(path, bytes),
     );
-    await sharing.shareFile(uri, 'pdf');
+    if (!signal.aborted) await sharing.shareFile(uri, 'pdf');
   };
 }

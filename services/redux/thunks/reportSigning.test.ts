@@ -20,7 +20,7 @@ it('saves a signature with its time and the hash of the preview', async () => {
 
 it('queues the preview for upload once, however many sign it', async () => {
   const factory = new ProjectFactory();
-  const draft = createDraft(factory);
+  const draft = createDraft(factory, { conclusion: 'refused' });
   const secondSignatory = factory.createRecord('signatory');
   const { store, workspace, routes, getReport, signDraft } = await createReportStore(
     factory,
@@ -45,6 +45,43 @@ it('queues a reservation in the same change as its signature', async () => {
     signatureStatus: 'signed',
     reservation: 'Parquet rayé',
   });
+});
+
+it('sends the printed fields again before the first signature', async () => {
+  const { workspace, routes, signatory, signDraft } = await createReportStore();
+  delete routes['POST /sync'];
+
+  await signDraft();
+
+  expect(workspace.replica.listChanges().slice(-3)).toMatchObject([
+    { payload: { conclusion: 'refused', scopeUnitId: null, keys: [] } },
+    { payload: { name: signatory.name, role: signatory.role } },
+    { payload: { signatureStatus: 'signed' } },
+  ]);
+});
+
+it('removes an undated deadline with the first signature', async () => {
+  const factory = new ProjectFactory();
+  const deadlines = [{ label: 'deadline:defect_clearance', date: null }];
+  const draft = createDraft(factory, { conclusion: 'accepted', deadlines });
+  const { getReport, signDraft } = await createReportStore(factory, draft);
+
+  await signDraft();
+
+  expect(getReport().deadlines).toEqual([]);
+});
+
+it('refuses a signature when another signatory has signed another PDF', async () => {
+  const factory = new ProjectFactory();
+  const draft = createDraft(factory, {
+    previewPdfKey: factory.createFile('pdf', Uint8Array.of(1)),
+  });
+  factory.createRecord('signatory', { signatureStatus: 'signed', signedPdfSha256: 'a'.repeat(64) });
+  const { store, signatory } = await createReportStore(factory, draft);
+
+  const result = store.dispatch(saveSignature(signatory, SIGNATURE_STROKES));
+
+  await expect(result).rejects.toMatchObject({ reason: 'previewChanged' });
 });
 
 it.each([

@@ -1,8 +1,11 @@
 import { buildChange } from '@/domain/changes';
+import { buildPrintedFieldChanges } from '@/domain/reportContent';
 import { canSign, hasSignature } from '@/domain/reportReadiness';
 import { getPdfFile, listSignatories } from '@/domain/reports';
-import { buildSignatureSvg, isSignature } from '@/domain/signatures';
+import { buildSignatureSvg, isSignature, MIN_SIGNATURE_EXTENT } from '@/domain/signatures';
+import { listSignedHashes } from '@/domain/signingStatus';
 import type { Stroke } from '@/domain/strokes';
+import { ReportError } from '@/services/reports/errors';
 import type { ProjectTables, Report, Signatory } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
@@ -21,6 +24,15 @@ export async function readPreview(
   await fileTransfers.ensureLocalFile(file);
   const bytes = await fileStore.readFile(file);
   return { bytes, sha256: await services.adapters.device.computeSha256(bytes) };
+}
+
+/** Throws if a signatory of `report` has signed a file whose SHA-256 is not `sha256`. */
+export function checkSignedHashes(tables: ProjectTables, report: Report, sha256: string): void {
+  const signedHashes = listSignedHashes(listSignatories(tables, report.id));
+  if (signedHashes.some((hash) => hash !== sha256)) {
+    const message = `Report "${report.id}" has signatures of ${signedHashes.join()}, not ${sha256}`;
+    throw new ReportError('previewChanged', message);
+  }
 }
 
 /** Never rejects: the text stays on the screen, and its confirmation reports the cause. */
@@ -51,7 +63,7 @@ function saveAnswer({ id }: Signatory, changes: RecordChange[]): AppThunk {
 }
 
 /** Returns the current records of `signatory`, whose box must still accept an answer. */
-function selectOpenBox(
+function selectSignableRecords(
   state: RootState,
   { id, reportId, projectId }: Signatory,
 ): { tables: ProjectTables; report: Report; signatory: Signatory } {
@@ -69,9 +81,16 @@ function selectOpenBox(
  */
 export function saveSignature(signer: Signatory, strokes: Stroke[], reservation = ''): AppThunk {
   return async (dispatch, getState, services) => {
-    if (!isSignature(strokes)) throw new Error(`The ${strokes.length} strokes are no signature`);
-    const { tables, report, signatory } = selectOpenBox(getState(), signer);
-    const preview = await readPreview(services, report);
+    if (!isSignature(strokes)) {
+      throw new Error(`strokes has no stroke that spans ${MIN_SIGNATURE_EXTENT} points`);
+    }
+    const shownReport = selectSignableRecords(getState(), signer).report;
+    const preview = await readPreview(services, shownReport);
+
+    // A pull during `readPreview` can have changed the records.
+    const { tables, report, signatory } = selectSignableRecords(getState(), signer);
+    checkPreviewIsCurrent(getState(), report);
+    checkSignedHashes(tables, report, preview.sha256);
     const change = buildChange('signatory', signatory, 'upsert', {
       signatureStatus: 'signed',
       signatureSvg: buildSignatureSvg(strokes),
@@ -79,14 +98,10 @@ export function saveSignature(signer: Signatory, strokes: Stroke[], reservation 
       signedAt: new Date().toISOString(),
       signedPdfSha256: preview.sha256,
     });
-    checkPreviewIsCurrent(getState(), report);
-    if (hasSignature(tables, report)) return dispatch(saveAnswer(signatory, [change]));
-
-    // The author's other device may have replaced the preview on the server in the meantime.
-    const { previewPdfKey, signatureBoxes, defectSnapshots } = report;
-    const previewFields = { previewPdfKey, signatureBoxes, defectSnapshots };
-    const previewChange = buildChange('report', report, 'upsert', previewFields);
-    return dispatch(saveAnswer(signatory, [previewChange, change]));
+    const fieldChanges = hasSignature(tables, report)
+      ? []
+      : buildPrintedFieldChanges(tables, report);
+    return dispatch(saveAnswer(signatory, [...fieldChanges, change]));
   };
 }
 
@@ -97,7 +112,7 @@ export function markSignatory(
   reservation = '',
 ): AppThunk {
   return async (dispatch, getState) => {
-    const { signatory } = selectOpenBox(getState(), signer);
+    const { signatory } = selectSignableRecords(getState(), signer);
     const change = buildChange('signatory', signatory, 'upsert', {
       signatureStatus,
       reservation: signatureStatus === 'declined' ? reservation.trim() : '',

@@ -1,4 +1,4 @@
-import { isPreviewStale } from '@/domain/reportFingerprint';
+import { findPreviewChange } from '@/domain/reportContent';
 import { ReportError } from '@/services/reports/errors';
 import { createFileLoader } from '@/services/reports/fileLoader';
 import type { ReportSource } from '@/services/reports/reportContext';
@@ -24,7 +24,7 @@ export function selectReportRecords(
 /** Throws if the report's preview no longer shows its records, and so must not be signed. */
 export function checkPreviewIsCurrent(state: RootState, reference: ReportReference): void {
   const { tables, report } = selectReportRecords(state, reference);
-  if (isPreviewStale(tables, report, state.reportPreview)) {
+  if (findPreviewChange(tables, report, state.reportPreview)) {
     throw new ReportError('previewChanged', `The preview of report "${report.id}" is stale`);
   }
 }

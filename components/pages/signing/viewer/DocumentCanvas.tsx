@@ -25,9 +25,11 @@ import {
   type DocumentLayout,
   getPageIndex,
   getPageTransform,
+  getViewX,
   isZoomedIn,
   toggleZoom,
 } from '@/domain/documentViewport';
+import { PAGE_MARGIN } from '@/services/reports/pdf/styles';
 import { createMutex } from '@/utils/concurrency';
 
 import { createDocumentGesture } from './documentGesture';
@@ -82,10 +84,14 @@ export function DocumentCanvas({
   }
   useImperativeHandle(ref, () => ({ scrollToPage }));
 
-  function toggleCenterZoom(): void {
-    const center = { x: viewport.width / 2, y: viewport.height / 2 };
+  function toggleMarginZoom(): void {
+    // The left margin stays in view, since the lines start there.
+    const focalPoint = { x: getViewX(layout, PAGE_MARGIN), y: viewport.height / 2 };
     scheduleOnUI(() =>
-      animateTransform(sharedTransform, toggleZoom(layout, readTransform(sharedTransform), center)),
+      animateTransform(
+        sharedTransform,
+        toggleZoom(layout, readTransform(sharedTransform), focalPoint),
+      ),
     );
   }
 
@@ -119,7 +125,7 @@ export function DocumentCanvas({
           icon={isZoomed ? 'zoomOut' : 'zoomIn'}
           color="primary"
           label={t(isZoomed ? 'signing.viewer.zoomOut' : 'signing.viewer.zoomIn')}
-          onPress={toggleCenterZoom}
+          onPress={toggleMarginZoom}
         />
       </View>
     </>

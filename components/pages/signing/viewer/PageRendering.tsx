@@ -25,13 +25,13 @@ interface PageRenderingProps extends PageSource {
 
 /** One bitmap of a page. It is transparent until it is drawn. */
 export function PageRendering(props: PageRenderingProps): ReactElement | null {
-  const [isDue, setIsDue] = useState(false);
+  const [isDelayElapsed, setIsDelayElapsed] = useState(false);
   const [delayMs] = useState(props.isCurrent ? RENDER_DELAY_MS : NEIGHBOR_RENDER_DELAY_MS);
   useEffect(() => {
-    const timer = setTimeout(() => setIsDue(true), delayMs);
+    const timer = setTimeout(() => setIsDelayElapsed(true), delayMs);
     return () => clearTimeout(timer);
   }, [delayMs]);
-  return isDue ? <QueuedRendering {...props} /> : null;
+  return isDelayElapsed ? <QueuedRendering {...props} /> : null;
 }
 
 function QueuedRendering({

@@ -62,7 +62,8 @@ export function ScrollThumb({
     <GestureDetector gesture={gesture}>
       <Animated.View
         accessible
-        role="slider"
+        // iOS derives the Adjustable trait from this value only, not from `role="slider"`.
+        accessibilityRole="adjustable"
         aria-label={t('signing.viewer.page')}
         aria-valuetext={t('signing.viewer.pageNumber', {
           pageNumber: pageIndex + 1,

@@ -1,7 +1,8 @@
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
-import type { Signatory } from '@/types/records';
+import type { Report, Signatory } from '@/types/records';
 
 import { buildReportCreation, type NewReport } from './reportCarryOver';
+import { buildScopeChanges } from './reportScopeChanges';
 
 function buildRecords(factory: ProjectFactory, options: NewReport = { kind: 'handover' }) {
   const changes = buildReportCreation(factory.tables, factory.projectId, TEST_USER, options);
@@ -42,7 +43,11 @@ it('takes over no date, conclusion, reading or remark', () => {
   const { report } = buildRecords(createLastReport());
 
   expect(JSON.stringify(report)).not.toContain('2020-');
-  expect(report).toMatchObject({ conclusion: null, meterReadings: [], remarks: '' });
+  expect(report).toMatchObject({
+    conclusion: null,
+    meterReadings: [{ label: 'meter:gas', value: '' }],
+    remarks: '',
+  });
 });
 
 it('takes over only the role of another party', () => {
@@ -79,4 +84,65 @@ it('skips a newer draft that was left empty', () => {
   factory.createRecord('report', { createdAt: '2099-01-01T00:00:00Z' });
 
   expect(buildRecords(factory).report).toMatchObject({ documents: ['document:locking_plan'] });
+});
+
+it('prefers the last report of the same scope class', () => {
+  const factory = createLastReport();
+  const scopeUnitId = factory.createRecord('unit').id;
+  const createdAt = '2099-01-01T00:00:00Z';
+  factory.createRecord('report', { scopeUnitId, documents: ['Apartment manual'], createdAt });
+
+  expect(buildRecords(factory).report).toMatchObject({ documents: ['document:locking_plan'] });
+});
+
+describe('buildScopeChanges', () => {
+  function selectContractor(factory: ProjectFactory, report: Report) {
+    const scopeContractorId = factory.createRecord('contractor', { company: 'Parquet SA' }).id;
+    const changes = buildScopeChanges(factory.tables, report, TEST_USER, { scopeContractorId });
+    return changes.map(({ payload }) => payload);
+  }
+
+  it.each([
+    ['carries over an unedited list again', 'Building manual', 'Parquet warranty'],
+    ['keeps an edited list', 'Typed document', 'Typed document'],
+  ])('%s', (_, draftDocument, expectedDocument) => {
+    const factory = new ProjectFactory();
+    factory.createRecord('report', { documents: ['Building manual'] });
+    factory.createRecord('report', { scopeContractorId: 'id', documents: ['Parquet warranty'] });
+    const draft = factory.createRecord('report', { documents: [draftDocument] });
+
+    const [payload] = selectContractor(factory, draft);
+
+    expect({ ...draft, ...payload }.documents).toEqual([expectedDocument]);
+  });
+
+  it('adds a signatory for the contractor', () => {
+    const factory = new ProjectFactory();
+
+    const [, signatory] = selectContractor(factory, factory.createRecord('report'));
+
+    expect(signatory).toMatchObject({ role: 'role:contractor', company: 'Parquet SA' });
+  });
+
+  it.each([
+    ['Peinture SA', { company: 'Parquet SA', name: '', email: null }],
+    ['Typed company', undefined],
+  ])('changes a signatory of "%s" with the contractor', (company, expectedFields) => {
+    const factory = new ProjectFactory();
+    const scopeContractorId = factory.createRecord('contractor', { company: 'Peinture SA' }).id;
+    const report = factory.createRecord('report', { scopeContractorId });
+    const email = 'foreman@peinture.example';
+    factory.createRecord('signatory', { role: 'role:contractor', name: 'Şahin', company, email });
+
+    const [, signatory] = selectContractor(factory, report);
+
+    expect(signatory).toEqual(expectedFields);
+  });
+
+  it('rejects another scope for a new version', () => {
+    const factory = new ProjectFactory();
+    const report = factory.createRecord('report', { previousReportId: 'previous-id' });
+
+    expect(() => selectContractor(factory, report)).toThrow('scope is immutable');
+  });
 });

@@ -3,8 +3,10 @@ import { formatIsoDate } from '@/utils/dates';
 import { normalizeForSearch } from '@/utils/text';
 
 import { normalizeEmail } from './members';
+import { findRecord } from './projectTables';
 import {
   buildDraftCreation,
+  CONTRACTOR_ROLE,
   type DraftChanges,
   type SignatoryDetails,
   suggestCompany,
@@ -18,6 +20,16 @@ export interface NewReport {
   scope?: Partial<ReportScope>;
 }
 
+/** Has no `id` until it is created. */
+type Draft = ReportScope & Pick<Report, 'projectId' | 'kind'> & { id?: string };
+
+export type ReportLists = Pick<Report, 'deadlines' | 'documents' | 'keys' | 'meterReadings'>;
+
+interface CarryOver extends Pick<Report, 'type' | 'contractBasis'> {
+  lists: ReportLists;
+  signatories: SignatoryDetails[];
+}
+
 function hasEntries({ deadlines, documents, keys }: Report): boolean {
   return deadlines.length + documents.length + keys.length > 0;
 }
@@ -27,44 +39,82 @@ function isUser({ name, email }: Signatory, user: User): boolean {
   return name !== '' && normalizeForSearch(name) === normalizeForSearch(user.name);
 }
 
-/** Starts a draft with the labels and roles of the last report, and none of its dates or names. */
+/** Reports of one class have the same parties, keys and documents. */
+function getScopeClass(
+  tables: ProjectTables,
+  { scopeContractorId, scopeUnitId }: ReportScope,
+): 'contractor' | 'apartment' | 'other' {
+  if (scopeContractorId) return 'contractor';
+  return findRecord(tables.unit, scopeUnitId)?.kind === 'apartment' ? 'apartment' : 'other';
+}
+
+/** Newest first. A draft that was left empty must not hide the report before it. */
+function listSourceReports(tables: ProjectTables, draft: Draft): Report[] {
+  const idsWithSignatory = new Set(Object.values(tables.signatory).map(({ reportId }) => reportId));
+  return listReports(tables)
+    .filter(({ id }) => id !== draft.id)
+    .filter((report) => hasEntries(report) || idsWithSignatory.has(report.id));
+}
+
+function carryOverSignatories(
+  tables: ProjectTables,
+  draft: Draft,
+  author: User,
+  source: Report | undefined,
+): SignatoryDetails[] {
+  function createUnnamedSignatory(role: string): SignatoryDetails {
+    return { name: '', role, company: suggestCompany(tables, draft, role), email: null };
+  }
+
+  const signatories = (source ? listSignatories(tables, source.id) : []).map((signatory) =>
+    isUser(signatory, author) ? signatory : createUnnamedSignatory(signatory.role),
+  );
+  return draft.scopeContractorId && !signatories.some(({ role }) => role === CONTRACTOR_ROLE)
+    ? [...signatories, createUnnamedSignatory(CONTRACTOR_ROLE)]
+    : signatories;
+}
+
+/**
+ * Returns the labels and roles of the last report of the same scope class, or else of the last
+ * report, and none of its dates, readings or other parties' names.
+ */
+export function getCarryOver(tables: ProjectTables, draft: Draft, author: User): CarryOver {
+  const scopeClass = getScopeClass(tables, draft);
+  const reports = listSourceReports(tables, draft);
+  const similarReports = reports.filter((report) => getScopeClass(tables, report) === scopeClass);
+  // The keys and documents of a handover are not handed over again at the clearance.
+  const isSameKind = ({ kind }: Report): boolean => kind === draft.kind;
+  const closestReport = similarReports.find(isSameKind);
+  const entrySource = closestReport ?? reports.find(isSameKind);
+  const roleSource = closestReport ?? similarReports[0] ?? entrySource ?? reports[0];
+
+  return {
+    type: entrySource?.type ?? 'provisional',
+    contractBasis: roleSource?.contractBasis ?? 'sia_118',
+    lists: {
+      deadlines: entrySource?.deadlines.map(({ label }) => ({ label, date: null })) ?? [],
+      documents: entrySource?.documents ?? [],
+      keys: entrySource?.keys ?? [],
+      meterReadings: closestReport?.meterReadings.map(({ label }) => ({ label, value: '' })) ?? [],
+    },
+    signatories: carryOverSignatories(tables, draft, author, roleSource),
+  };
+}
+
 export function buildReportCreation(
   tables: ProjectTables,
   projectId: string,
   author: User,
-  { kind, scope = {} }: NewReport,
+  { kind, scope }: NewReport,
 ): DraftChanges {
-  const scopeContractorId = scope.scopeContractorId ?? null;
-  const idsWithSignatory = new Set(Object.values(tables.signatory).map(({ reportId }) => reportId));
-  // A draft that was left empty must not hide the report before it.
-  const reports = listReports(tables).filter(
-    (report) => hasEntries(report) || idsWithSignatory.has(report.id),
-  );
-  // The keys and documents of a handover are not handed over again at the clearance.
-  const entrySource = reports.find((report) => report.kind === kind);
-  const roleSource = entrySource ?? reports[0];
-
-  function carryOverSignatory(signatory: Signatory): SignatoryDetails {
-    if (isUser(signatory, author)) return signatory;
-    const { role } = signatory;
-    const company = suggestCompany(tables, { projectId, scopeContractorId }, role);
-    return { role, company, name: '', email: null };
-  }
-
+  const fields = { kind, scopeContractorId: null, scopeFloorId: null, scopeUnitId: null, ...scope };
+  const { lists, signatories, ...terms } = getCarryOver(tables, { ...fields, projectId }, author);
+  const language = getDefaultLanguage(tables, projectId, fields.scopeContractorId);
+  const inspectionDate = formatIsoDate(new Date());
   return buildDraftCreation(
     projectId,
     author.id,
-    {
-      ...scope,
-      kind,
-      type: entrySource?.type ?? 'provisional',
-      contractBasis: roleSource?.contractBasis ?? 'sia_118',
-      language: getDefaultLanguage(tables, projectId, scopeContractorId),
-      inspectionDate: formatIsoDate(new Date()),
-      deadlines: entrySource?.deadlines.map(({ label }) => ({ label, date: null })) ?? [],
-      documents: entrySource?.documents ?? [],
-      keys: entrySource?.keys ?? [],
-    },
-    roleSource ? listSignatories(tables, roleSource.id).map(carryOverSignatory) : [],
+    { ...fields, ...terms, ...lists, language, inspectionDate },
+    signatories,
   );
 }

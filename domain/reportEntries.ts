@@ -9,9 +9,12 @@ import { formatIsoDate } from '@/utils/dates';
 import type { DEADLINE_TERMS, ROLE_TERMS } from './catalogues/reportTerms';
 import { buildCreation, buildUpdate } from './changes';
 import { findRecord } from './projectTables';
-import { getContractorScopeFields, listSignatories } from './reports';
+import { listSignatories } from './reports';
 
 type DeadlineTerm = keyof typeof DEADLINE_TERMS;
+
+export const BUYER_ROLE: keyof typeof ROLE_TERMS = 'role:buyer';
+export const CONTRACTOR_ROLE: keyof typeof ROLE_TERMS = 'role:contractor';
 
 const CLEARANCE_TERM: DeadlineTerm = 'deadline:defect_clearance';
 const DEFAULT_DEADLINE_DURATION: Duration = { days: 30 };
@@ -51,7 +54,7 @@ export function isApplicableDeadline({ conclusion }: Report, label: string): boo
   return conclusion !== 'accepted' || label !== CLEARANCE_TERM;
 }
 
-/** The others stay stored, for a change of conclusion and for the next report. */
+/** The others stay in the draft, since its conclusion can still change. */
 export function listApplicableDeadlines(report: Report): Report['deadlines'] {
   return report.deadlines.filter(({ label }) => isApplicableDeadline(report, label));
 }
@@ -74,6 +77,14 @@ export function suggestDeadlineDate({ inspectionDate }: Report, label: string): 
   return formatIsoDate(add(inspectionDate ? parseISO(inspectionDate) : new Date(), duration));
 }
 
+/** Returns the deadlines of `report`, with a suggested date for each applicable one that has none. */
+export function fillDeadlineDates(report: Report): Report['deadlines'] {
+  return report.deadlines.map(({ label, date }) => ({
+    label,
+    date: date ?? (isApplicableDeadline(report, label) ? suggestDeadlineDate(report, label) : null),
+  }));
+}
+
 /** Returns the company that the project knows for `role`, or an empty string. */
 export function suggestCompany(
   tables: ProjectTables,
@@ -84,7 +95,7 @@ export function suggestCompany(
   const companiesByRole = new Map<string, string | undefined>([
     ['role:site_management', project?.siteManagementName],
     ['role:client', project?.clientName],
-    ['role:contractor', findRecord(tables.contractor, report.scopeContractorId)?.company],
+    [CONTRACTOR_ROLE, findRecord(tables.contractor, report.scopeContractorId)?.company],
   ] satisfies [keyof typeof ROLE_TERMS, string | undefined][]);
   return companiesByRole.get(role) ?? '';
 }
@@ -116,26 +127,22 @@ export function buildSignatoryUpdate(
   details: Partial<SignatoryDetails>,
 ): RecordChange {
   const { name = signatory.name } = details;
-  // An absence or a refusal must not pass to the person who replaces a signatory.
-  const signatureStatus = name === signatory.name ? signatory.signatureStatus : 'pending';
-  return buildUpdate('signatory', signatory, { ...details, signatureStatus });
+  if (name === signatory.name) return buildUpdate('signatory', signatory, details);
+  // An answer and its reservation must not pass to the person who replaces a signatory.
+  return buildUpdate('signatory', signatory, {
+    ...details,
+    signatureStatus: 'pending',
+    reservation: '',
+  });
 }
 
-/** A signatory's company follows the contractor, unless the author has typed another. */
-export function buildContractorScopeChanges(
-  tables: ProjectTables,
-  report: Report,
-  contractorId: string | null,
+export function buildSignatoryCreations(
+  { id: reportId, projectId }: Pick<Report, 'id' | 'projectId'>,
+  signatories: SignatoryDetails[],
 ): RecordChange[] {
-  const fields = getContractorScopeFields(tables, report, contractorId);
-  const signatoryChanges = listSignatories(tables, report.id)
-    .filter(({ role, company }) => company === suggestCompany(tables, report, role))
-    .map((signatory) =>
-      buildSignatoryUpdate(signatory, {
-        company: suggestCompany(tables, { ...report, ...fields }, signatory.role),
-      }),
-    );
-  return [buildUpdate('report', report, fields), ...signatoryChanges];
+  return signatories.map(({ name, role, company, email }, order) =>
+    buildCreation('signatory', projectId, { reportId, order, name, role, company, email }),
+  );
 }
 
 /** The creation of a draft, followed by those of its signatories. */
@@ -149,9 +156,6 @@ export function buildDraftCreation(
 ): DraftChanges {
   const createdAt = new Date().toISOString();
   const reportChange = buildCreation('report', projectId, { ...fields, createdAt }, { authorId });
-  const reportId = reportChange.entityId;
-  const signatoryChanges = signatories.map(({ name, role, company, email }, order) =>
-    buildCreation('signatory', projectId, { reportId, order, name, role, company, email }),
-  );
-  return [reportChange, ...signatoryChanges];
+  const reference = { id: reportChange.entityId, projectId };
+  return [reportChange, ...buildSignatoryCreations(reference, signatories)];
 }

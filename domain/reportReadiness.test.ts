@@ -11,9 +11,10 @@ describe('listMissingFields', () => {
     expect(listMissingFields(factory.tables, report)).toEqual(['conclusion', 'signatories']);
   });
 
-  it('needs no deadline for an acceptance without defects', () => {
+  it('ignores the clearance deadline of an acceptance without defects', () => {
     const factory = new ProjectFactory();
-    const { report } = createDraft(factory, { conclusion: 'accepted', deadlines: [] });
+    const deadlines = [{ label: 'deadline:defect_clearance', date: null }];
+    const { report } = createDraft(factory, { conclusion: 'accepted', deadlines });
 
     expect(listMissingFields(factory.tables, report)).toEqual([]);
   });
@@ -30,12 +31,31 @@ describe('listMissingFields', () => {
     'requires the clearance deadline for %s',
     (conclusion) => {
       const factory = new ProjectFactory();
+      factory.createRecord('defect');
       const deadlines = [{ label: 'deadline:notice_period', date: '2029-01-08' }];
       const { report } = createDraft(factory, { conclusion, deadlines });
 
       expect(listMissingFields(factory.tables, report)).toEqual(['clearanceDeadline']);
     },
   );
+
+  it('ignores the notice period of a deferred acceptance', () => {
+    const factory = new ProjectFactory();
+    const deadlines = [
+      { label: 'deadline:defect_clearance', date: '2027-01-29' },
+      { label: 'deadline:notice_period', date: null },
+    ];
+    const { report } = createDraft(factory, { conclusion: 'refused', deadlines });
+
+    expect(listMissingFields(factory.tables, report)).toEqual([]);
+  });
+
+  it('rejects an acceptance with defects while no defect in scope is open', () => {
+    const factory = new ProjectFactory();
+    const { report } = createDraft(factory, { conclusion: 'accepted_with_defects' });
+
+    expect(listMissingFields(factory.tables, report)).toEqual(['conclusion']);
+  });
 
   it('needs no conclusion for a clearance report', () => {
     const factory = new ProjectFactory();
@@ -54,14 +74,17 @@ describe('listMissingFields', () => {
 
   it('requires the value of a meter', () => {
     const factory = new ProjectFactory();
-    const { report } = createDraft(factory, { meterReadings: [{ label: 'meter:gas', value: '' }] });
+    const { report } = createDraft(factory, {
+      conclusion: 'accepted',
+      meterReadings: [{ label: 'meter:gas', value: '' }],
+    });
 
     expect(listMissingFields(factory.tables, report)).toEqual(['meterReadings']);
   });
 
   it('requires the name of a carried-over signatory', () => {
     const factory = new ProjectFactory();
-    const { report } = createDraft(factory);
+    const { report } = createDraft(factory, { conclusion: 'accepted' });
     factory.createRecord('signatory', { role: 'role:buyer', name: '' });
 
     expect(listMissingFields(factory.tables, report)).toEqual(['signatoryNames']);
@@ -69,7 +92,10 @@ describe('listMissingFields', () => {
 
   it('rejects a scope whose apartment was deleted', () => {
     const factory = new ProjectFactory();
-    const { report } = createDraft(factory, { scopeUnitId: 'deleted-unit' });
+    const { report } = createDraft(factory, {
+      conclusion: 'accepted',
+      scopeUnitId: 'deleted-unit',
+    });
 
     expect(listMissingFields(factory.tables, report)).toEqual(['scope']);
   });

@@ -1,7 +1,7 @@
 import type { ProjectTables, Report, Signatory } from '@/types/records';
 
-import { findClearanceDate } from './reportEntries';
-import { listSignatories } from './reports';
+import { findClearanceDate, listApplicableDeadlines } from './reportEntries';
+import { type Conclusion, listSignatories } from './reports';
 import { hasDeletedScope, listOpenDefectsInScope } from './reportScope';
 
 export type MissingField =
@@ -13,14 +13,18 @@ export type MissingField =
   | 'signatories'
   | 'signatoryNames';
 
+export function isConclusionAllowed(conclusion: Conclusion, openDefectCount: number): boolean {
+  if (conclusion === 'accepted') return openDefectCount === 0;
+  return conclusion === 'refused' || openDefectCount > 0;
+}
+
 function findMissingConclusionField(tables: ProjectTables, report: Report): MissingField | null {
-  if (report.kind === 'clearance') return null;
-  if (report.conclusion === null) return 'conclusion';
-  if (report.conclusion === 'accepted') {
-    // A defect can enter the scope after the conclusion was chosen.
-    return listOpenDefectsInScope(tables, report).length > 0 ? 'conclusion' : null;
-  }
-  return findClearanceDate(report) ? null : 'clearanceDeadline';
+  const { kind, conclusion } = report;
+  if (kind === 'clearance') return null;
+  // A defect can enter or leave the scope after the conclusion was chosen.
+  const openDefectCount = listOpenDefectsInScope(tables, report).length;
+  if (!conclusion || !isConclusionAllowed(conclusion, openDefectCount)) return 'conclusion';
+  return conclusion === 'accepted' || findClearanceDate(report) ? null : 'clearanceDeadline';
 }
 
 /** Returns what the author must still supply before `report` can be previewed and signed. */
@@ -30,9 +34,8 @@ export function listMissingFields(tables: ProjectTables, report: Report): Missin
   const fields: MissingField[] = [];
   if (hasDeletedScope(tables, report)) fields.push('scope');
   if (conclusionField) fields.push(conclusionField);
-  if (conclusionField !== 'clearanceDeadline' && report.deadlines.some(({ date }) => !date)) {
-    fields.push('deadlineDates');
-  }
+  const hasUndatedDeadline = listApplicableDeadlines(report).some(({ date }) => !date);
+  if (hasUndatedDeadline && conclusionField !== 'clearanceDeadline') fields.push('deadlineDates');
   if (report.meterReadings.some(({ value }) => !value)) fields.push('meterReadings');
   if (signatories.length === 0) fields.push('signatories');
   if (signatories.some(({ name, role }) => !name || !role)) fields.push('signatoryNames');

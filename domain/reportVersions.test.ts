@@ -2,7 +2,7 @@ import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import type { Report } from '@/types/records';
 
 import { findUnitReport, listReportItems, searchReportItems } from './reportList';
-import { buildVersionCreation, findNewerVersion } from './reportVersions';
+import { buildVersionCreation, findNewerVersion, findReplacedReportIds } from './reportVersions';
 
 function createVersions(
   factory: ProjectFactory,
@@ -69,6 +69,14 @@ it('lists a version as replaced only once a later one is signed', () => {
     [2, 'signed'],
     [1, 'replaced'],
   ]);
+});
+
+it('lists a draft as replaced once another of the same number is signed', () => {
+  const factory = new ProjectFactory();
+  const [first] = createVersions(factory, ['signed', 'signed']);
+  const draft = factory.createRecord('report', { previousReportId: first!.id, versionNumber: 2 });
+
+  expect(findReplacedReportIds(factory.tables)).toContain(draft.id);
 });
 
 it('finds a report by its apartment', () => {

@@ -1,23 +1,49 @@
 import { i18n } from '@/locales';
 import type { ProjectTables, Report } from '@/types/records';
+import { groupBy } from '@/utils/collections';
 
+import { findRecord } from './projectTables';
 import { buildDraftCreation, type DraftChanges } from './reportEntries';
+import { hasSignature } from './reportReadiness';
 import { listReports, listSignatories } from './reports';
 
-function listByDescendingVersion(tables: ProjectTables): Report[] {
-  return listReports(tables).sort((left, right) => right.versionNumber - left.versionNumber);
+function getFirstVersionId(tables: ProjectTables, report: Report): string {
+  const previousReport = findRecord(tables.report, report.previousReportId);
+  return previousReport ? getFirstVersionId(tables, previousReport) : report.id;
+}
+
+/** Sorts the latest first. Two authors can each draft the same number: a signed one comes first. */
+function compareVersions(left: Report, right: Report): number {
+  return (
+    right.versionNumber - left.versionNumber ||
+    Number(right.status === 'signed') - Number(left.status === 'signed')
+  );
+}
+
+/** Maps the id of each report to all its versions, itself included, latest first. */
+function indexVersions(tables: ProjectTables): Map<string, Report[]> {
+  const reports = listReports(tables).sort(compareVersions);
+  const groups = [...groupBy(reports, (report) => getFirstVersionId(tables, report)).values()];
+  return new Map(groups.flatMap((versions) => versions.map(({ id }) => [id, versions] as const)));
+}
+
+function listVersions(tables: ProjectTables, { id }: Report): Report[] {
+  return indexVersions(tables).get(id) ?? [];
+}
+
+function filterNewerVersions(report: Report, versions: Report[] = []): Report[] {
+  return versions.filter((version) => compareVersions(version, report) < 0);
 }
 
 /** Maps the id of each report that has a newer version to its latest version. */
 export function indexNewerVersions(tables: ProjectTables): Map<string, Report> {
-  const newerVersions = new Map<string, Report>();
-  for (const report of listByDescendingVersion(tables)) {
-    const { id, previousReportId } = report;
-    if (previousReportId && !newerVersions.has(previousReportId)) {
-      newerVersions.set(previousReportId, newerVersions.get(id) ?? report);
-    }
-  }
-  return newerVersions;
+  const versionsById = indexVersions(tables);
+  return new Map(
+    listReports(tables).flatMap((report) => {
+      const [latestVersion] = filterNewerVersions(report, versionsById.get(report.id));
+      return latestVersion ? [[report.id, latestVersion] as const] : [];
+    }),
+  );
 }
 
 /** Returns the latest version of `report`, draft or signed, unless `report` is that version. */
@@ -27,12 +53,44 @@ export function findNewerVersion(tables: ProjectTables, report: Report): Report 
 
 /** A version replaces the earlier ones only once it is signed. */
 export function findReplacedReportIds(tables: ProjectTables): Set<string> {
-  const replacedIds = new Set<string>();
-  for (const { id, status, previousReportId } of listByDescendingVersion(tables)) {
-    const isReplacing = status === 'signed' || replacedIds.has(id);
-    if (previousReportId && isReplacing) replacedIds.add(previousReportId);
-  }
-  return replacedIds;
+  const versionsById = indexVersions(tables);
+  const replacedReports = listReports(tables).filter((report) =>
+    filterNewerVersions(report, versionsById.get(report.id)).some(
+      ({ status }) => status === 'signed',
+    ),
+  );
+  return new Set(replacedReports.map(({ id }) => id));
+}
+
+/** Returns the latest version with a signature: a draft without one can still be deleted. */
+export function getBaseVersion(tables: ProjectTables, report: Report): Report {
+  const versions = listVersions(tables, report);
+  return (
+    versions.find((version) => version.status === 'signed' || hasSignature(tables, version)) ??
+    report
+  );
+}
+
+/** Returns the user's draft among the versions that are newer than `report`. */
+export function findOwnDraftVersion(
+  tables: ProjectTables,
+  report: Report,
+  userId: string | undefined,
+): Report | undefined {
+  return filterNewerVersions(report, listVersions(tables, report)).find(
+    ({ status, authorId }) => status === 'draft' && authorId === userId,
+  );
+}
+
+/** A colleague's draft does not prevent a new version, since only that colleague can finish it. */
+export function canCreateVersion(
+  tables: ProjectTables,
+  report: Report,
+  userId: string | undefined,
+): boolean {
+  return (
+    !findReplacedReportIds(tables).has(report.id) && !findOwnDraftVersion(tables, report, userId)
+  );
 }
 
 export function getNewerVersionLabel({ status, versionNumber: version }: Report): string {

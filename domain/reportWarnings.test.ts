@@ -46,6 +46,21 @@ it('has no warning for a report of all contractors', () => {
   expect(hasWarnings(findReportWarnings(factory.tables, report, [], NOW))).toBe(false);
 });
 
+it('counts the defects that were due before the inspection', () => {
+  const { factory, contractorId, findWarnings } = createContractorReport();
+  factory.createRecord('defect', { contractorId, dueDate: '2027-01-07' });
+  factory.createRecord('defect', { contractorId, dueDate: '2027-01-20' });
+
+  expect(findWarnings().overdueCount).toBe(1);
+});
+
+it('warns of a buyer in a report of the whole building', () => {
+  const { factory, findWarnings } = createContractorReport();
+  factory.createRecord('signatory', { role: 'role:buyer' });
+
+  expect(findWarnings().hasBuyerOutsideScope).toBe(true);
+});
+
 it.each<[Partial<MemberDetails>, number]>([
   [{ lastSyncedAt: '2027-01-08T10:59:00Z' }, 1],
   [{ lastSyncedAt: '2027-01-08T11:01:00Z' }, 0],

@@ -1,13 +1,18 @@
 import { subHours } from 'date-fns/subHours';
 
 import type { ProjectTables, Report } from '@/types/records';
+import { formatIsoDate } from '@/utils/dates';
 
+import { isOverdue } from './defects';
 import type { MemberDetails } from './members';
+import { findClearanceDate } from './reportEntries';
+import { isBuyerOutsideScope } from './reportMails';
+import { listSignatories } from './reports';
 import { listOpenDefectsInScope } from './reportScope';
 
 const RECENT_SYNC_HOUR_COUNT = 1;
 
-/** What a report could be missing. */
+/** What the author should check before the report is signed. */
 export interface ReportWarnings {
   /** Open defects without a contractor, which a contractor's report leaves out. */
   unassignedCount: number;
@@ -15,6 +20,19 @@ export interface ReportWarnings {
   disputedCount: number;
   /** Colleagues whose devices could hold defects that they have not sent. */
   unsyncedColleagues: MemberDetails[];
+  /** Open defects that would print with a due date before the inspection. */
+  overdueCount: number;
+  /** A buyer signs, and so reads, a report that also covers other apartments. */
+  hasBuyerOutsideScope: boolean;
+}
+
+function countOverdueDefects(tables: ProjectTables, report: Report, now: Date): number {
+  // The deadline of a clearance report replaces the due dates of what remains open.
+  if (report.kind === 'clearance' && findClearanceDate(report)) return 0;
+  const inspectionDate = report.inspectionDate ?? formatIsoDate(now);
+  return listOpenDefectsInScope(tables, report).filter(({ defect }) =>
+    isOverdue(defect, inspectionDate),
+  ).length;
 }
 
 export function findReportWarnings(
@@ -36,9 +54,18 @@ export function findReportWarnings(
     unsyncedColleagues: members
       .filter(({ status, isCurrentUser }) => status === 'active' && !isCurrentUser)
       .filter(({ lastSyncedAt }) => !lastSyncedAt || new Date(lastSyncedAt) < recentSyncStart),
+    overdueCount: countOverdueDefects(tables, report, now),
+    hasBuyerOutsideScope: listSignatories(tables, report.id).some((signatory) =>
+      isBuyerOutsideScope(signatory, report),
+    ),
   };
 }
 
-export function hasWarnings(warnings: ReportWarnings): boolean {
+/** Whether the report could be missing defects. */
+export function hasOmissions(warnings: ReportWarnings): boolean {
   return warnings.unassignedCount + warnings.disputedCount + warnings.unsyncedColleagues.length > 0;
+}
+
+export function hasWarnings(warnings: ReportWarnings): boolean {
+  return hasOmissions(warnings) || warnings.overdueCount > 0 || warnings.hasBuyerOutsideScope;
 }

@@ -10,6 +10,16 @@ export function createMutex(): <Result>(task: Task<Result>) => Promise<Result> {
   };
 }
 
+/** Like `createMutex`, but a task waits only for those of the same `key`. */
+export function createKeyedMutex(): <Result>(key: string, task: Task<Result>) => Promise<Result> {
+  const mutexesByKey = new Map<string, ReturnType<typeof createMutex>>();
+  return (key, task) => {
+    const mutex = mutexesByKey.get(key) ?? createMutex();
+    mutexesByKey.set(key, mutex);
+    return mutex(task);
+  };
+}
+
 /** Returns a function that runs a task, or joins the running task of the same `key`. */
 export function createTaskDeduplicator(): (key: string, task: Task<void>) => Promise<void> {
   const runsByKey = new Map<string, Promise<void>>();

@@ -2,10 +2,12 @@ import {
   BottomSheetBackdrop,
   type BottomSheetBackdropProps,
   type BottomSheetBackgroundProps,
+  type BottomSheetFooterProps,
   BottomSheetModal,
 } from '@gorhom/bottom-sheet';
 import {
   createContext,
+  type FC,
   type PropsWithChildren,
   type ReactElement,
   use,
@@ -46,6 +48,8 @@ interface SheetProps extends SheetState, PropsWithChildren {
   subtitle?: string;
   /** Set to false when the content has a pan gesture of its own. */
   isContentDraggable?: boolean;
+  /** Pinned above the content's end. A new component identity remounts it. */
+  footerComponent?: FC<BottomSheetFooterProps>;
 }
 
 /**
@@ -58,6 +62,7 @@ export function Sheet({
   title,
   subtitle,
   isContentDraggable = true,
+  footerComponent,
   children,
 }: SheetProps): ReactElement {
   const { t } = useTranslation();
@@ -100,6 +105,7 @@ export function Sheet({
       backdropComponent={Backdrop}
       backgroundComponent={Background}
       handleComponent={Handle}
+      footerComponent={footerComponent}
       onDismiss={handleDismiss}
     >
       <SheetScrollView>

@@ -9,7 +9,8 @@ import { createDraft, createReportRoutes, SIGNATURE_STROKES } from './reportFact
 /** Starts a store with one draft. A test changes the server's answers by editing `routes`. */
 export async function createReportStore(
   factory = new ProjectFactory(),
-  draft = createDraft(factory),
+  // The only conclusion that is valid with and without open defects.
+  draft = createDraft(factory, { conclusion: 'refused' }),
 ) {
   const { report, signatory } = draft;
   const routes = createReportRoutes(factory, report.id);

@@ -6,9 +6,11 @@ import { ListCard } from '@/components/common/ListCard';
 import { RadioRow } from '@/components/common/RadioRow';
 import { Tag } from '@/components/common/Tag';
 import { useSheet } from '@/components/common/useSheet';
+import { isConclusionAllowed } from '@/domain/reportReadiness';
 import { type Conclusion, countMajorDefects, getConclusionKey } from '@/domain/reports';
 
 import { MajorDefectsSheet } from './MajorDefectsSheet';
+import { RefusalSheet } from './RefusalSheet';
 import type { EditorProps } from './useReportEditor';
 
 export function ConclusionCard({ editor }: EditorProps): ReactElement {
@@ -17,20 +19,23 @@ export function ConclusionCard({ editor }: EditorProps): ReactElement {
   const hasDefects = defects.length > 0;
   const majorCount = countMajorDefects(defects);
   const [majorDefectsSheet, openMajorDefectsSheet] = useSheet();
+  const [refusalSheet, openRefusalSheet] = useSheet();
 
   function selectConclusion(conclusion: Conclusion): void {
-    if (conclusion === 'accepted_with_defects' && editor.hasUnconfirmedMajorDefect) {
-      openMajorDefectsSheet();
-    } else {
+    if (!editor.needsConfirmation(conclusion)) {
       saveFields(() => ({ conclusion }));
+    } else if (conclusion === 'refused') {
+      openRefusalSheet();
+    } else {
+      openMajorDefectsSheet();
     }
   }
 
   function getRowProps(conclusion: Conclusion): ComponentProps<typeof RadioRow> {
-    const isAllowed = conclusion !== 'accepted' || !hasDefects;
+    const isAllowed = isConclusionAllowed(conclusion, defects.length);
     return {
       label: t(`reports.conclusions.${getConclusionKey(conclusion, defects)}`),
-      isSelected: isAllowed && report.conclusion === conclusion,
+      isSelected: report.conclusion === conclusion && (isAllowed || editor.readOnlyReason !== null),
       isDisabled: !isAllowed || !isEditable,
       onPress: () => selectConclusion(conclusion),
     };
@@ -60,6 +65,11 @@ export function ConclusionCard({ editor }: EditorProps): ReactElement {
         {...majorDefectsSheet}
         editor={editor}
         onConfirm={() => saveFields(() => ({ conclusion: 'accepted_with_defects' }))}
+      />
+      <RefusalSheet
+        {...refusalSheet}
+        editor={editor}
+        onConfirm={() => saveFields(() => ({ conclusion: 'refused' }))}
       />
     </View>
   );

@@ -2,13 +2,21 @@ import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Button } from '@/components/common/Button';
 import { DateField } from '@/components/common/DateField';
 import { LinkButton } from '@/components/common/LinkButton';
 import { Sheet } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { SPACING } from '@/constants/theme';
 import { DEADLINE_TERMS, translateTerm } from '@/domain/catalogues/reportTerms';
-import { removeEntry, suggestDeadlineDate, upsertEntry } from '@/domain/reportEntries';
+import {
+  fillDeadlineDates,
+  isApplicableDeadline,
+  listApplicableDeadlines,
+  removeEntry,
+  suggestDeadlineDate,
+  upsertEntry,
+} from '@/domain/reportEntries';
 import { formatDate } from '@/utils/dates';
 
 import { EntryCreator } from './EntryCreator';
@@ -20,6 +28,11 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
   const language = useLanguage();
   const { report, saveFields } = editor;
   const sheet = editor.getSheetState('deadlines');
+  const applicableDeadlines = listApplicableDeadlines(report);
+  const undatedCount = applicableDeadlines.filter(({ date }) => !date).length;
+  const applicableTerms = Object.entries(DEADLINE_TERMS).filter(([termId]) =>
+    isApplicableDeadline(report, termId),
+  );
 
   function setDate(label: string, date: string | null): void {
     saveFields(({ deadlines }) => ({ deadlines: upsertEntry(deadlines, { label, date }) }));
@@ -47,9 +60,13 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
     <Sheet
       {...sheet}
       title={t('reports.fields.deadlines')}
-      subtitle={t('reports.entries.deadlineHint')}
+      subtitle={t(
+        report.conclusion === 'refused'
+          ? 'reports.entries.refusalHint'
+          : 'reports.entries.deadlineHint',
+      )}
     >
-      {report.deadlines.map(({ label, date }) => (
+      {applicableDeadlines.map(({ label, date }) => (
         <Fragment key={label}>
           <EntryRow
             label={translateTerm(label, language)}
@@ -67,9 +84,17 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
           {!date && renderSuggestion(label)}
         </Fragment>
       ))}
+      {undatedCount > 1 && (
+        <Button
+          label={t('reports.entries.suggestedDates')}
+          icon="check"
+          variant="secondary"
+          onPress={() => saveFields((current) => ({ deadlines: fillDeadlineDates(current) }))}
+        />
+      )}
       <EntryCreator
         report={report}
-        catalogue={DEADLINE_TERMS}
+        catalogue={Object.fromEntries(applicableTerms)}
         labels={report.deadlines.map(({ label }) => label)}
         inputLabel={t('reports.entries.otherDeadline')}
         getFields={(label, { deadlines }) => ({

@@ -4,9 +4,8 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/common/IconButton';
-import { COLORS, FONTS, SIZES, TYPOGRAPHY } from '@/constants/theme';
-
-import { EntryText } from './EntryRow';
+import { Text } from '@/components/common/Text';
+import { COLORS, FONTS, SIZES, SPACING, TYPOGRAPHY } from '@/constants/theme';
 
 const MAX_COUNT = 999;
 
@@ -36,7 +35,7 @@ export function KeyCountField({ label, savedCount, onChange }: KeyCountFieldProp
 
   return (
     <View style={styles.row}>
-      <EntryText title={label} />
+      <Text style={styles.label}>{label}</Text>
       <View style={styles.stepper}>
         <IconButton
           icon="subtract"
@@ -65,7 +64,8 @@ export function KeyCountField({ label, savedCount, onChange }: KeyCountFieldProp
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'flex-end' },
+  row: { flexDirection: 'row', alignItems: 'center' },
+  label: { flex: 1, paddingLeft: SPACING.md, paddingVertical: SPACING.md },
   stepper: { flexDirection: 'row' },
   input: {
     width: SIZES.touchTarget,

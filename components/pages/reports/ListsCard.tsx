@@ -5,7 +5,7 @@ import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { useLanguage } from '@/components/common/useLanguage';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
-import { countKeys } from '@/domain/reportEntries';
+import { countKeys, listApplicableDeadlines } from '@/domain/reportEntries';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
@@ -35,7 +35,7 @@ export function ListsCard({ editor }: EditorProps): ReactElement {
 
   // An entry whose `value` is empty is incomplete.
   const entriesByList: Record<ListName, { label: string; value?: string }[]> = {
-    deadlines: report.deadlines.map(({ label, date }) => ({
+    deadlines: listApplicableDeadlines(report).map(({ label, date }) => ({
       label,
       value: date ? formatDate(date) : '',
     })),

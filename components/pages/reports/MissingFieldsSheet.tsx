@@ -35,7 +35,8 @@ export function MissingFieldsSheet({
   function showField(field: MissingField): void {
     sheet.onClose();
     const { sheetName } = FIELD_ROWS[field];
-    if (sheetName) editor.getSheetOpener(sheetName)?.();
+    const isLocked = field === 'scope' && editor.report.previousReportId !== null;
+    if (sheetName && !isLocked) editor.getSheetOpener(sheetName)?.();
   }
 
   return (

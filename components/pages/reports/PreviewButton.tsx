@@ -13,6 +13,7 @@ import { selectMembers } from '@/services/redux/projectSelectors';
 
 import { MajorDefectsSheet } from './MajorDefectsSheet';
 import { MissingFieldsSheet } from './MissingFieldsSheet';
+import { RefusalSheet } from './RefusalSheet';
 import type { PreviewOpener } from './usePreview';
 import type { EditorProps } from './useReportEditor';
 import { WarningsSheet } from './WarningsSheet';
@@ -22,7 +23,7 @@ interface PreviewButtonProps extends EditorProps {
   onPreview: PreviewOpener;
 }
 
-/** Checks for missing fields, then for major defects, then for omissions, and builds the preview. */
+/** Checks for missing fields, then the conclusion, then for warnings, and builds the preview. */
 export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonProps): ReactElement {
   const { t } = useTranslation();
   const { tables, report } = editor;
@@ -31,6 +32,7 @@ export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonPr
   const [warnings, setWarnings] = useState<ReportWarnings | null>(null);
   const [missingFieldsSheet, openMissingFieldsSheet] = useSheet();
   const [majorDefectsSheet, openMajorDefectsSheet] = useSheet();
+  const [refusalSheet, openRefusalSheet] = useSheet();
   const [warningsSheet, openWarningsSheet] = useSheet();
   const missingFields = useMemo(() => listMissingFields(tables, report), [tables, report]);
 
@@ -38,14 +40,16 @@ export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonPr
   function checkDraft(nextStep: () => void): void {
     if (missingFields.length > 0) {
       openMissingFieldsSheet();
-    } else if (report.conclusion === 'accepted_with_defects' && editor.hasUnconfirmedMajorDefect) {
-      openMajorDefectsSheet();
-    } else {
+    } else if (!editor.needsConfirmation(report.conclusion)) {
       nextStep();
+    } else if (report.conclusion === 'refused') {
+      openRefusalSheet();
+    } else {
+      openMajorDefectsSheet();
     }
   }
 
-  function checkOmissions(): void {
+  function checkWarnings(): void {
     const currentWarnings = findReportWarnings(tables, report, members, new Date());
     if (!hasWarnings(currentWarnings)) return buildPreview();
     setWarnings(currentWarnings);
@@ -66,18 +70,15 @@ export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonPr
           style={styles.progress}
         />
       ) : (
-        <Button
-          label={t('reports.preview')}
-          isExpanded
-          onPress={() => checkDraft(checkOmissions)}
-        />
+        <Button label={t('reports.preview')} isExpanded onPress={() => checkDraft(checkWarnings)} />
       )}
       <MissingFieldsSheet {...missingFieldsSheet} editor={editor} fields={missingFields} />
-      <MajorDefectsSheet {...majorDefectsSheet} editor={editor} onConfirm={checkOmissions} />
+      <MajorDefectsSheet {...majorDefectsSheet} editor={editor} onConfirm={checkWarnings} />
+      <RefusalSheet {...refusalSheet} editor={editor} onConfirm={checkWarnings} />
       {warnings && (
         <WarningsSheet
           {...warningsSheet}
-          report={report}
+          editor={editor}
           warnings={warnings}
           onContinue={() => checkDraft(buildPreview)}
         />

@@ -23,7 +23,11 @@ export function ReportMenu({ editor }: EditorProps): ReactElement | null {
   const [menuSheet, openMenuSheet] = useSheet();
   const [deletionSheet, openDeletionSheet] = useSheet();
   const [startNewVersion] = useNewVersion(report);
-  const canStartVersion = !useIsReadOnly(report.projectId) && hasSignature(tables, report);
+  // Only its author can finish or delete a draft, which must not block the report that it replaces.
+  const isColleagueVersion =
+    editor.readOnlyReason === 'notAuthor' && report.previousReportId !== null;
+  const canStartVersion =
+    !useIsReadOnly(report.projectId) && (hasSignature(tables, report) || isColleagueVersion);
 
   function deleteDraft(): void {
     // Leaving first keeps the editor from announcing a missing record.

@@ -8,16 +8,10 @@ import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { SPACING } from '@/constants/theme';
 import type { ReportItem } from '@/domain/reportList';
-import { getReportStage } from '@/domain/reportReadiness';
 import { getNewerVersionLabel } from '@/domain/reportVersions';
-import { useProjectTables } from '@/services/redux/hooks';
 import { joinParts } from '@/utils/text';
 
-const STAGE_TAGS = {
-  draft: { tone: 'primary', icon: 'edit' },
-  signing: { tone: 'warning', icon: 'signature' },
-  signed: { tone: 'success', icon: 'lock' },
-} as const;
+import { StageTag } from './StageTag';
 
 interface ReportRowProps {
   item: ReportItem;
@@ -27,7 +21,6 @@ interface ReportRowProps {
 export function ReportRow({ item, onPress }: ReportRowProps): ReactElement {
   const { t } = useTranslation();
   const { report, title, subtitle, date, newerVersion } = item;
-  const stage = getReportStage(useProjectTables(report.projectId), report);
 
   return (
     <Touchable onPress={() => onPress()} style={styles.row}>
@@ -39,7 +32,7 @@ export function ReportRow({ item, onPress }: ReportRowProps): ReactElement {
           {subtitle}
         </Text>
         <View style={styles.details}>
-          <Tag label={t(`reports.statuses.${stage}`)} {...STAGE_TAGS[stage]} />
+          <StageTag report={report} />
           <Text variant="caption" color="secondaryText">
             {joinParts([
               date,

@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { showErrorToast } from '@/components/common/errorMessages';
 import { LanguageSheet } from '@/components/common/LanguageSheet';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
@@ -12,17 +11,16 @@ import { listContractors } from '@/domain/contractors';
 import { getContractorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { getScopeLabel, isWholeBuilding } from '@/domain/reportScope';
-import { useAppDispatch } from '@/services/redux/hooks';
-import { setScopeContractor } from '@/services/redux/thunks/reportEditing';
 
 import { ScopeSheet } from './ScopeSheet';
 import type { EditorProps } from './useReportEditor';
 
 export function ScopeCard({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
-  const dispatch = useAppDispatch();
   const appLanguage = useLanguage();
   const { tables, report, saveFields, getSheetState, getSheetOpener } = editor;
+  // A new version replaces the previous one, so it must cover the same defects.
+  const isScopeLocked = report.previousReportId !== null;
   const scopeTitle = t(`reports.fields.${report.kind === 'handover' ? 'scope' : 'clearanceScope'}`);
   const contractorLabel = report.scopeContractorId
     ? (tables.contractor[report.scopeContractorId]?.company ?? t('reports.deletedScope'))
@@ -45,13 +43,16 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
           icon="building"
           title={scopeTitle}
           value={getShortScopeLabel()}
-          onPress={getSheetOpener('scope')}
+          subtitle={
+            isScopeLocked && editor.isEditable ? t('reports.versions.scopeLocked') : undefined
+          }
+          onPress={isScopeLocked ? undefined : getSheetOpener('scope')}
         />
         <ListRow
           icon="people"
           title={t('defects.fields.contractor')}
           value={contractorLabel}
-          onPress={getSheetOpener('contractor')}
+          onPress={isScopeLocked ? undefined : getSheetOpener('contractor')}
         />
         <ListRow
           icon="translate"
@@ -66,7 +67,7 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
         title={t('defects.fields.contractor')}
         options={[{ value: null, label: t('reports.allContractors') }, ...contractorOptions]}
         value={report.scopeContractorId}
-        onSelect={(id) => dispatch(setScopeContractor(report, id)).catch(showErrorToast)}
+        onSelect={(scopeContractorId) => editor.saveScope({ scopeContractorId })}
       />
       <LanguageSheet
         {...getSheetState('language')}

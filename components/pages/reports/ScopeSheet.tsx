@@ -22,7 +22,7 @@ export function ScopeSheet({ editor, title }: EditorProps & { title: string }): 
 
   function selectScope(scope: { scopeFloorId?: string; scopeUnitId?: string }): void {
     sheet.onClose();
-    editor.saveFields(() => ({ scopeFloorId: null, scopeUnitId: null, ...scope }));
+    editor.saveScope({ scopeFloorId: null, scopeUnitId: null, ...scope });
   }
 
   return (

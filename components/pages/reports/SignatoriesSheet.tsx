@@ -1,7 +1,6 @@
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { Button } from '@/components/common/Button';
 import { ChipGroup, SuggestionChip } from '@/components/common/Chip';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Sheet } from '@/components/common/Sheet';
@@ -12,44 +11,59 @@ import { ROLE_TERMS, translateTerm } from '@/domain/catalogues/reportTerms';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { addSignatory } from '@/services/redux/thunks/reportEditing';
 
+import { FooterSpacer, SignatoriesFooter } from './SignatoriesFooter';
 import { SignatoryCard } from './SignatoryCard';
 import { SignatoryForm } from './SignatoryForm';
 import type { EditorProps } from './useReportEditor';
 
 export function SignatoriesSheet({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
+  const sheet = editor.getSheetState('signatories');
+  const [editedId, setEditedId] = useState<string | null>(null);
+  const editedSignatory = editor.signatories.find(({ id }) => id === editedId);
+
+  function closeSheet(): void {
+    sheet.onClose();
+    setEditedId(null);
+  }
+
   return (
     <Sheet
-      {...editor.getSheetState('signatories')}
+      isOpen={sheet.isOpen}
+      onClose={closeSheet}
       title={t('reports.fields.signatories')}
       subtitle={t('reports.signatory.hint')}
+      footerComponent={editedSignatory ? undefined : SignatoriesFooter}
     >
-      <SignatoriesSheetContent editor={editor} />
+      {editedSignatory ? (
+        <SignatoryForm signatory={editedSignatory} onDone={() => setEditedId(null)} />
+      ) : (
+        <SignatoryList editor={editor} onEdit={setEditedId} />
+      )}
     </Sheet>
   );
 }
 
-function SignatoriesSheetContent({ editor }: EditorProps): ReactElement {
+interface SignatoryListProps extends EditorProps {
+  onEdit(signatoryId: string): void;
+}
+
+function SignatoryList({ editor, onEdit }: SignatoryListProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const dispatch = useAppDispatch();
   const { report, signatories } = editor;
-  const [editedId, setEditedId] = useState<string | null>(null);
-  const editedSignatory = signatories.find(({ id }) => id === editedId);
   const [addRole] = useAsyncAction(async (role: string) =>
-    setEditedId(await dispatch(addSignatory(report, role))),
+    onEdit(await dispatch(addSignatory(report, role))),
   );
 
-  if (editedSignatory) {
-    return <SignatoryForm signatory={editedSignatory} onDone={() => setEditedId(null)} />;
-  }
   return (
     <>
       {signatories.map((signatory) => (
         <SignatoryCard
           key={signatory.id}
           signatory={signatory}
-          onEdit={() => setEditedId(signatory.id)}
+          onEdit={() => onEdit(signatory.id)}
         />
       ))}
       {signatories.length < FIELD_LIMITS.ReportFields.signatureBoxes && (
@@ -67,10 +81,7 @@ function SignatoriesSheetContent({ editor }: EditorProps): ReactElement {
           </ChipGroup>
         </>
       )}
-      <Button
-        label={t('reports.entries.done')}
-        onPress={editor.getSheetState('signatories').onClose}
-      />
+      <FooterSpacer />
     </>
   );
 }

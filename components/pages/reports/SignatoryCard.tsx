@@ -9,37 +9,37 @@ import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useLanguage } from '@/components/common/useLanguage';
-import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
+import { BUYER_ROLE } from '@/domain/reportEntries';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { removeSignatory, updateSignatory } from '@/services/redux/thunks/reportEditing';
+import { removeSignatory } from '@/services/redux/thunks/reportEditing';
 import type { Signatory } from '@/types/records';
 
-import { useAutosave } from './useAutosave';
+import { useSignatoryFields } from './useSignatoryFields';
 
 interface SignatoryCardProps {
   signatory: Signatory;
   onEdit(): void;
 }
 
-/** A signatory without a name gets the name field in its card. */
+/** A signatory without a name gets the name field in its card, and a buyer also the e-mail field. */
 export function SignatoryCard({ signatory, onEdit }: SignatoryCardProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const { name, company, email } = signatory;
+  const { name, company } = signatory;
   const role = translateTerm(signatory.role, useLanguage());
   const label = name || role;
   // Decided once, since the first save must not take the field away.
   const [hasNameField] = useState(name === '');
-  const typedName = useAutosave(name, (text) =>
-    dispatch(updateSignatory(signatory, { name: text.trim() })),
-  );
+  const hasEmailField = hasNameField && signatory.role === BUYER_ROLE;
+  const email = hasEmailField ? null : signatory.email;
+  const { getFieldProps, emailFieldProps, submitValues } = useSignatoryFields(signatory);
   const [removeCard] = useAsyncAction(() => dispatch(removeSignatory(signatory)));
 
-  // The form starts from the stored name.
+  // The form starts from the stored values.
   async function editIfSaved(): Promise<void> {
-    if (await typedName.flushValue()) onEdit();
+    if (await submitValues()) onEdit();
   }
 
   return (
@@ -62,13 +62,10 @@ export function SignatoryCard({ signatory, onEdit }: SignatoryCardProps): ReactE
         />
       </View>
       {hasNameField ? (
-        <TextField
-          {...NAME_INPUT_PROPS}
-          label={t('reports.signatory.name')}
-          maxLength={FIELD_LIMITS.SignatoryFields.name}
-          value={typedName.value}
-          onChangeText={typedName.setValue}
-        />
+        <View style={styles.fields}>
+          <TextField {...getFieldProps('name')} {...NAME_INPUT_PROPS} />
+          {hasEmailField && <TextField {...emailFieldProps} />}
+        </View>
       ) : (
         <Text variant="heading">{name}</Text>
       )}
@@ -106,6 +103,7 @@ const styles = StyleSheet.create({
   cardWithField: { borderColor: COLORS.divider, backgroundColor: COLORS.surface },
   header: { flexDirection: 'row', alignItems: 'center', marginRight: -SPACING.sm },
   role: { flex: 1, alignItems: 'flex-start', paddingVertical: SPACING.sm },
+  fields: { gap: SPACING.sm },
   details: {
     flexDirection: 'row',
     flexWrap: 'wrap',

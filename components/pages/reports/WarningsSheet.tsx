@@ -7,40 +7,53 @@ import { ListRow } from '@/components/common/ListRow';
 import type { SheetState } from '@/components/common/Sheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { getMemberLabel, type MemberDetails } from '@/domain/members';
-import type { ReportWarnings } from '@/domain/reportWarnings';
-import type { Report } from '@/types/records';
+import { hasOmissions, type ReportWarnings } from '@/domain/reportWarnings';
+import type { DefectListPreset } from '@/types/navigation';
 import { formatDate, formatTime } from '@/utils/dates';
+
+import type { EditorProps, SheetName } from './useReportEditor';
 
 const DEFECT_WARNINGS = [
   { preset: 'unassigned', icon: 'people', countName: 'unassignedCount' },
   { preset: 'disputed', icon: 'flag', countName: 'disputedCount' },
 ] as const;
 
-interface WarningsSheetProps extends SheetState {
-  report: Report;
+interface WarningsSheetProps extends SheetState, EditorProps {
   warnings: ReportWarnings;
   onContinue(): void;
 }
 
-/** Lists what the report could be missing; each row leads to the defects or the colleagues. */
+/** Lists what to check before signing; each row leads to where it is corrected. */
 export function WarningsSheet({
-  report,
+  editor,
   warnings,
   onContinue,
   ...sheet
 }: WarningsSheetProps): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
+  const { report } = editor;
   const { projectId } = report;
 
-  function openDefects(preset: 'unassigned' | 'disputed'): void {
+  function openDefects(preset: DefectListPreset, contractorId?: string): void {
     sheet.onClose();
     navigation.push('DefectList', {
       projectId,
       preset,
+      contractorId,
       floorId: report.scopeFloorId ?? undefined,
       unitId: report.scopeUnitId ?? undefined,
     });
+  }
+
+  function openEditorSheet(name: SheetName): void {
+    sheet.onClose();
+    editor.getSheetOpener(name)?.();
+  }
+
+  function openDueDates(): void {
+    if (report.kind === 'clearance') openEditorSheet('deadlines');
+    else openDefects('overdue', report.scopeContractorId ?? undefined);
   }
 
   function openMembers(): void {
@@ -58,7 +71,9 @@ export function WarningsSheet({
     <ConfirmationSheet
       {...sheet}
       title={t('reports.warnings.title')}
-      message={t('reports.warnings.message')}
+      message={t(
+        hasOmissions(warnings) ? 'reports.warnings.message' : 'reports.warnings.checkMessage',
+      )}
       confirmLabel={t('reports.warnings.continue')}
       onConfirm={onContinue}
     >
@@ -84,6 +99,24 @@ export function WarningsSheet({
             onPress={openMembers}
           />
         ))}
+        {warnings.overdueCount > 0 && (
+          <ListRow
+            icon="calendar"
+            tone="warning"
+            title={t('reports.warnings.overdue', { count: warnings.overdueCount })}
+            subtitle={t('reports.warnings.overdueHint')}
+            onPress={openDueDates}
+          />
+        )}
+        {warnings.hasBuyerOutsideScope && (
+          <ListRow
+            icon="person"
+            tone="warning"
+            title={t('reports.warnings.buyer')}
+            subtitle={t('reports.warnings.buyerHint')}
+            onPress={() => openEditorSheet('signatories')}
+          />
+        )}
       </View>
     </ConfirmationSheet>
   );

@@ -15,11 +15,13 @@ export function usePreview(report: Report): [PreviewOpener, boolean] {
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
   return useAsyncAction(async (onProgress) => {
-    const { unavailableFileCount, photoLimit } = await dispatch(previewReport(report, onProgress));
+    const { unavailableFileCount, omittedPhotoCount } = await dispatch(
+      previewReport(report, onProgress),
+    );
     // One toast for both, since a second would replace the first.
     const notices = [
       unavailableFileCount > 0 && t('reports.unavailableFiles', { count: unavailableFileCount }),
-      photoLimit !== null && t('reports.photosReduced', { count: photoLimit }),
+      omittedPhotoCount > 0 && t('reports.omittedPhotos', { count: omittedPhotoCount }),
     ].filter(Boolean);
     if (notices.length > 0)
       showToast(unavailableFileCount > 0 ? 'error' : 'info', notices.join(' '));

@@ -2,9 +2,14 @@ import { useState } from 'react';
 
 import { showErrorToast } from '@/components/common/errorMessages';
 import type { SheetState } from '@/components/common/Sheet';
-import { listMajorDefects } from '@/domain/reports';
+import { type Conclusion, listMajorDefects } from '@/domain/reports';
+import type { ReportScope } from '@/domain/reportScope';
 import { useAppDispatch } from '@/services/redux/hooks';
-import { type ReportUpdater, updateReport } from '@/services/redux/thunks/reportEditing';
+import {
+  type ReportUpdater,
+  updateReport,
+  updateScope,
+} from '@/services/redux/thunks/reportEditing';
 import type { Report } from '@/types/records';
 
 import { type ReportState, useReportState } from './useReportState';
@@ -26,11 +31,16 @@ export type SheetName =
 export interface ReportEditor extends ReportState {
   report: Report;
   isEditable: boolean;
-  /** Whether a major defect is in scope that the author has not accepted since the editor opened. */
-  hasUnconfirmedMajorDefect: boolean;
+  /**
+   * Whether `conclusion` accepts a major defect, or defers acceptance without one, and the author
+   * has not confirmed that since the editor opened.
+   */
+  needsConfirmation(conclusion: Conclusion | null): boolean;
   confirmMajorDefects(): void;
+  confirmRefusal(): void;
   /** Saves at once; a failure is shown as a toast, and the promise still resolves. */
   saveFields(getFields: ReportUpdater): Promise<void>;
+  saveScope(scope: Partial<ReportScope>): Promise<void>;
   getSheetState(name: SheetName): SheetState;
   /** Returns a row's `onPress`, which is `undefined` while the report is not editable. */
   getSheetOpener(name: SheetName): (() => void) | undefined;
@@ -46,15 +56,23 @@ export function useReportEditor(report: Report, isBuildingPreview: boolean): Rep
   const state = useReportState(report);
   const [openSheetName, setOpenSheetName] = useState<SheetName | null>(null);
   const [confirmedIds, setConfirmedIds] = useState(new Set<string>());
+  const [isRefusalConfirmed, setIsRefusalConfirmed] = useState(false);
   const majorIds = listMajorDefects(state.defects).map(({ defect }) => defect.id);
   const isEditable = state.readOnlyReason === null && !isBuildingPreview;
+
+  function needsConfirmation(conclusion: Conclusion | null): boolean {
+    if (conclusion === 'refused') return majorIds.length === 0 && !isRefusalConfirmed;
+    return conclusion === 'accepted_with_defects' && majorIds.some((id) => !confirmedIds.has(id));
+  }
 
   return {
     ...state,
     report,
     isEditable,
-    hasUnconfirmedMajorDefect: majorIds.some((id) => !confirmedIds.has(id)),
+    needsConfirmation,
     confirmMajorDefects: () => setConfirmedIds(new Set(majorIds)),
+    confirmRefusal: () => setIsRefusalConfirmed(true),
+    saveScope: (scope) => dispatch(updateScope(report, scope)).catch(showErrorToast),
     saveFields: (getFields) => dispatch(updateReport(report, getFields)).catch(showErrorToast),
     getSheetState: (name) => ({
       isOpen: isEditable && openSheetName === name,

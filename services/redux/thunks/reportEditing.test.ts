@@ -3,9 +3,19 @@ import { buildJpeg } from '@/dev/testing/jpegFactory';
 import { readPdfText } from '@/dev/testing/pdfQueries';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
+import { createDraft } from '@/dev/testing/reportFactory';
+import { buildUpdate } from '@/domain/changes';
 import { StorageError } from '@/services/storage/errors';
 
-import { createReportVersion, previewReport, updateReport } from './reportEditing';
+import { saveChanges } from './records';
+import {
+  createReportVersion,
+  deleteReport,
+  previewReport,
+  updateReport,
+  updateSignatory,
+} from './reportEditing';
+import { storeReservationDraft } from './reportSigning';
 import { checkPreviewIsCurrent } from './reportSource';
 
 it('keeps both of two simultaneous edits of one list', async () => {
@@ -75,7 +85,7 @@ it('builds the preview when a download gets no response', async () => {
 
 it('builds no preview of a draft with an undated deadline', async () => {
   const { store, report } = await createReportStore();
-  const deadlines = [...report.deadlines, { label: 'deadline:notice_period', date: null }];
+  const deadlines = [...report.deadlines, { label: 'Retouches', date: null }];
   await store.dispatch(updateReport(report, () => ({ deadlines })));
 
   await expect(store.dispatch(previewReport(report))).rejects.toThrow('lacks deadlineDates');
@@ -99,4 +109,53 @@ it('reuses the draft of a new version', async () => {
 
   expect(firstId).not.toBe(report.id);
   expect(secondId).toBe(firstId);
+});
+
+it('bases a new version on the signed report, not on the draft of a colleague', async () => {
+  const factory = new ProjectFactory();
+  const previousReportId = factory.createRecord('report', { status: 'signed' }).id;
+  const draft = createDraft(factory, { previousReportId, versionNumber: 2, authorId: 'colleague' });
+  const { store, report, getTables } = await createReportStore(factory, draft);
+
+  const versionId = await store.dispatch(createReportVersion(report));
+
+  expect(getTables().report[versionId]).toMatchObject({ previousReportId, authorId: TEST_USER.id });
+});
+
+it('does not replace a preview that is signed during the build', async () => {
+  const factory = new ProjectFactory({ photoKey: 'photo-key' });
+  const { store, report, signatory, routes, getReport } = await createReportStore(factory);
+  routes['GET /photos/photo-key'] = async () => {
+    const signature = buildUpdate('signatory', signatory, { signatureStatus: 'signed' });
+    await store.dispatch(saveChanges([signature]));
+    return [200, buildJpeg('#404040').buffer];
+  };
+
+  await store.dispatch(previewReport(report));
+
+  expect(getReport().previewPdfKey).toBe(report.previewPdfKey);
+});
+
+it('does not delete a draft that has a signature', async () => {
+  const factory = new ProjectFactory();
+  const draft = createDraft(factory);
+  factory.createRecord('signatory', { signatureStatus: 'signed' });
+  const { store, report } = await createReportStore(factory, draft);
+
+  await expect(store.dispatch(deleteReport(report))).rejects.toThrow('has a signature');
+});
+
+it('passes no answer or reservation to the person who replaces a signatory', async () => {
+  const factory = new ProjectFactory();
+  const draft = createDraft(factory);
+  const answer = { signatureStatus: 'declined', reservation: 'Parquet' } as const;
+  const signatory = factory.createRecord('signatory', answer);
+  const { store, getTables } = await createReportStore(factory, draft);
+  await store.dispatch(storeReservationDraft(signatory, 'Stores'));
+
+  await store.dispatch(updateSignatory(signatory, { name: 'Şahin' }));
+
+  const expectedFields = { signatureStatus: 'pending', reservation: '' };
+  expect(getTables().signatory[signatory.id]).toMatchObject(expectedFields);
+  expect(store.getState().sync.values.reservationDrafts).toEqual({});
 });

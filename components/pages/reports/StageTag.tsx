@@ -1,0 +1,41 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Tag } from '@/components/common/Tag';
+import { countSignatories, getReportStage } from '@/domain/reportReadiness';
+import { listSignatories } from '@/domain/reports';
+import { selectFinalisationStatus } from '@/services/redux/finalisationSelectors';
+import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
+import type { Report } from '@/types/records';
+
+const STAGE_TAGS = {
+  draft: { tone: 'primary', icon: 'edit' },
+  signing: { tone: 'warning', icon: 'signature' },
+  signed: { tone: 'success', icon: 'lock' },
+} as const;
+
+/** Between the first signature and Finalise, says what the report waits for. */
+export function StageTag({ report }: { report: Report }): ReactElement {
+  const { t } = useTranslation();
+  const tables = useProjectTables(report.projectId);
+  const finalisationStatus = useAppSelector((state) => selectFinalisationStatus(state, report.id));
+  const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
+  const stage = getReportStage(tables, report);
+  const signatories = listSignatories(tables, report.id);
+
+  if (stage === 'signing' && finalisationStatus !== null && finalisationStatus !== 'failed') {
+    return isOffline ? (
+      <Tag tone="neutral" icon="cloudOff" label={t('reports.progress.offline')} />
+    ) : (
+      <Tag tone="primary" icon="cloudSync" label={t('reports.progress.finalising')} />
+    );
+  }
+  const label =
+    stage === 'signing' && countSignatories(signatories, 'pending') > 0
+      ? t('reports.progress.signatures', {
+          signedCount: countSignatories(signatories, 'signed'),
+          totalCount: signatories.length,
+        })
+      : t(`reports.statuses.${stage}`);
+  return <Tag {...STAGE_TAGS[stage]} label={label} />;
+}

@@ -2,16 +2,13 @@ import type { Schemas } from '@/types/api';
 import type { Contractor, ProjectTables, Report, Signatory } from '@/types/records';
 import { normalizeForSearch } from '@/utils/text';
 
-import type { ROLE_TERMS } from './catalogues/reportTerms';
 import { listContractors } from './contractors';
 import { normalizeEmail } from './members';
+import { BUYER_ROLE, CONTRACTOR_ROLE } from './reportEntries';
 import { listSignatories } from './reports';
 
 export type ReportMail = Schemas['ReportMailResponse'];
 export type MailDelivery = ReportMail['recipients'][number];
-
-const CONTRACTOR_ROLE: keyof typeof ROLE_TERMS = 'role:contractor';
-const BUYER_ROLE: keyof typeof ROLE_TERMS = 'role:buyer';
 
 /** Whose defects a recipient would see besides its own. */
 export type Disclosure = 'otherContractors' | 'otherApartments';

@@ -13,7 +13,7 @@ import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { VersionBanner } from '@/components/pages/reports/VersionBanner';
 import { getPdfFile, getReportTitle } from '@/domain/reports';
-import { findNewerVersion, findReplacedReportIds } from '@/domain/reportVersions';
+import { canCreateVersion, findNewerVersion, findReplacedReportIds } from '@/domain/reportVersions';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
@@ -45,10 +45,7 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
   const isReadOnly = useIsReadOnly(projectId);
   const tables = useProjectTables(projectId);
   const userId = useAppSelector(({ session }) => session.user?.id);
-  const newerVersion = findNewerVersion(tables, report);
   const isReplaced = findReplacedReportIds(tables).has(reportId);
-  // A colleague's draft must not block a new version: only its author can finish or delete it.
-  const canCreateVersion = !isReadOnly && !isReplaced && newerVersion?.authorId !== userId;
   const needsClearance = report.kind === 'handover' && report.defectSnapshots.length > 0;
   const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
   const pdfFile = useFileUri(getPdfFile(report, pdfKey));
@@ -73,7 +70,7 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
     <>
       <Screen header={header} footer={!isReadOnly && mailButton}>
         <ScrollContent>
-          {newerVersion && <VersionBanner report={report} />}
+          {findNewerVersion(tables, report) && <VersionBanner report={report} />}
           {isUnavailable && (
             <Banner
               tone="warning"
@@ -98,7 +95,10 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
           )}
           <SignatureList report={report} />
           {!isReadOnly && <MailHistory report={report} />}
-          <VersionList report={report} canCreateVersion={canCreateVersion} />
+          <VersionList
+            report={report}
+            canCreateVersion={!isReadOnly && canCreateVersion(tables, report, userId)}
+          />
           {report.pdfSha256 && <ChecksumCard sha256={report.pdfSha256} />}
         </ScrollContent>
       </Screen>

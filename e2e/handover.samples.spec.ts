@@ -1,7 +1,8 @@
 import { createHash } from 'node:crypto';
-import { writeFile } from 'node:fs/promises';
+import { readFile, writeFile } from 'node:fs/promises';
 
 import { expect } from '@playwright/test';
+import { unzipSync } from 'fflate';
 
 import { COLORS } from '@/constants/theme';
 import { findColorBounds } from '@/dev/testing/pdfQueries';
@@ -16,10 +17,15 @@ import { downloadReport, fillReport, finaliseReport, signReport } from './suppor
 import { listServerRecords } from './support/serverData';
 
 const FLOOR = '2e étage';
+const OWNER_NAME = 'Coopérative Les Tilleuls';
 const LOCATION = { unit: 'A-21', room: 'Séjour' };
 const COVER_PHOTO_REGION = { x: 100, y: 200, width: 400, height: 200 };
 // Without the legend, which has dots of the same colours.
 const PLAN_AREA = { x: 0, y: 0, width: 1, height: 0.85 };
+
+function computeSha256(bytes: Uint8Array): string {
+  return createHash('sha256').update(bytes).digest('hex');
+}
 
 test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testInfo) => {
   test.slow();
@@ -95,7 +101,7 @@ test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testI
   });
 
   const pdfBytes = await test.step('sign and finalise the report', async () => {
-    await fillReport(app, { language: 'Français', signatoryName: 'Coopérative Les Tilleuls' });
+    await fillReport(app, { language: 'Français', signatoryName: OWNER_NAME });
     await signReport(app);
     await finaliseReport(app);
     return downloadReport(app);
@@ -106,7 +112,7 @@ test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testI
   await test.step('the server holds the same PDF', () => {
     expect(report).toMatchObject({
       status: 'signed',
-      pdfSha256: createHash('sha256').update(pdfBytes).digest('hex'),
+      pdfSha256: computeSha256(pdfBytes),
     });
   });
 
@@ -119,5 +125,45 @@ test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testI
       findColorBounds(planPage, COLORS.error, PLAN_AREA).x,
     );
     expectSignatureInBox(pages, report.signatureBoxes[0]);
+  });
+
+  const clearanceBytes = await test.step('sign and finalise the clearance report', async () => {
+    await app.getButton(/^PV d’élimination des défauts/).click();
+    await app.getButton(/^Signataires/).click();
+    await app.fillField('Prénom et nom', OWNER_NAME);
+    await app.getButton('Terminé').click();
+    await app.waitUntilSheetsClose();
+    await signReport(app);
+    await finaliseReport(app);
+    await expect(app.page.getByText('À ce jour, 1 défaut reste ouvert')).toBeVisible();
+    return downloadReport(app);
+  });
+  await writeFile(testInfo.outputPath('clearance.pdf'), clearanceBytes);
+
+  await test.step('the clearance report lists the closed and the open defect', async () => {
+    const text = (await readPdf(clearanceBytes)).map((page) => page.text).join('\n');
+    expect(text).toContain('Steckdose ersetzt');
+    expect(text).toContain('Peinture écaillée');
+  });
+
+  const archiveBytes = await test.step('create and download the final file', async () => {
+    await app.goBack();
+    await app.goBack();
+    await app.getButton(/^Dossier final/).click();
+    await app.getButton('Créer le dossier').click();
+    const [download] = await Promise.all([
+      app.page.waitForEvent('download'),
+      app.getButton('Partager le fichier').click(),
+    ]);
+    return new Uint8Array(await readFile(await download.path()));
+  });
+
+  await test.step('the final file holds both signed PDFs byte for byte', () => {
+    const reportFiles = unzipSync(archiveBytes, {
+      filter: ({ name }) => name.startsWith('Procès-verbaux/'),
+    });
+    expect(Object.values(reportFiles).map(computeSha256).sort()).toEqual(
+      [pdfBytes, clearanceBytes].map(computeSha256).sort(),
+    );
   });
 });

@@ -9,6 +9,7 @@ import { Icon } from '@/components/common/Icon';
 import { LinkButton } from '@/components/common/LinkButton';
 import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
+import { TONES } from '@/constants/theme';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
 import { listContractors } from '@/domain/contractors';
 import { CONTRACTOR_ROLE } from '@/domain/reportEntries';
@@ -49,7 +50,7 @@ export function SignatoryForm({ signatory, onDone }: SignatoryFormProps): ReactE
         >
           <LinkButton
             label={t('reports.signatory.rename')}
-            color="warning"
+            color={TONES.warning.foreground}
             onPress={() => setIsNameLocked(false)}
           />
         </Banner>

@@ -14,25 +14,27 @@ const STAGE_TAGS = {
   signed: { tone: 'success', icon: 'lock' },
 } as const;
 
+const FINALISATION_TAGS = {
+  waiting: { tone: 'neutral', icon: 'clock' },
+  running: { tone: 'primary', icon: 'cloudSync' },
+  failed: { tone: 'error', icon: 'cloudError' },
+} as const;
+
 /** Between the first signature and Finalise, says what the report waits for. */
 export function StageTag({ report }: { report: Report }): ReactElement {
   const { t } = useTranslation();
   const tables = useProjectTables(report.projectId);
   const finalisationStatus = useAppSelector((state) => selectFinalisationStatus(state, report.id));
-  const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
   const stage = getReportStage(tables, report);
   const signatories = listSignatories(tables, report.id);
 
-  if (stage === 'signing' && finalisationStatus !== null && finalisationStatus !== 'failed') {
-    return isOffline ? (
-      <Tag tone="neutral" icon="cloudOff" label={t('reports.progress.offline')} />
-    ) : (
-      <Tag tone="primary" icon="cloudSync" label={t('reports.progress.finalising')} />
-    );
+  if (stage === 'signing' && finalisationStatus) {
+    const label = t(`signing.finalise.tags.${finalisationStatus}`);
+    return <Tag {...FINALISATION_TAGS[finalisationStatus]} label={label} />;
   }
   const label =
     stage === 'signing' && countSignatories(signatories, 'pending') > 0
-      ? t('reports.progress.signatures', {
+      ? t('reports.signatureProgress', {
           signedCount: countSignatories(signatories, 'signed'),
           totalCount: signatories.length,
         })

@@ -45,7 +45,7 @@ it('takes over no date, conclusion, reading or remark', () => {
   expect(JSON.stringify(report)).not.toContain('2020-');
   expect(report).toMatchObject({
     conclusion: null,
-    meterReadings: [{ label: 'meter:gas', value: '' }],
+    meterReadings: [],
     remarks: '',
   });
 });

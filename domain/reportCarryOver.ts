@@ -95,7 +95,7 @@ export function getCarryOver(tables: ProjectTables, draft: Draft, author: User):
       deadlines: entrySource?.deadlines.map(({ label }) => ({ label, date: null })) ?? [],
       documents: entrySource?.documents ?? [],
       keys: entrySource?.keys ?? [],
-      meterReadings: closestReport?.meterReadings.map(({ label }) => ({ label, value: '' })) ?? [],
+      meterReadings: [],
     },
     signatories: carryOverSignatories(tables, draft, author, roleSource),
   };

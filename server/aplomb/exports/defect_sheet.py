@@ -10,6 +10,7 @@ from aplomb.exports.defect_dates import (
     list_current_contractor_entries,
 )
 from aplomb.exports.history import CLOSURES_WITHOUT_FIX, RESULT_KINDS, HistoryEntry
+from aplomb.exports.history_redaction import has_inherited_note
 from aplomb.exports.labels import Labels
 from aplomb.exports.rows import DefectRow, PhotoRow
 from aplomb.exports.sheets import CellValue
@@ -56,6 +57,7 @@ def iterate_defect_rows(
         photos = photos_by_defect_id[defect.id]
         history = histories[defect.id]
         contractor_entries = list_current_contractor_entries(defect, history)
+        note = "" if has_inherited_note(snapshot, history) else defect.reinspection_note
         cells: dict[str, CellValue] = {
             "number": defect.number,
             "floor": labels.get_floor_name(unit.floor_id),
@@ -74,7 +76,7 @@ def iterate_defect_rows(
             "fixed_at": find_last_event_time(contractor_entries, DefectEventKind.FIX_REPORTED),
             "reinspected_at": find_reinspection_time(snapshot, defect, history, photos),
             "result_recorded_at": find_last_event_time(contractor_entries, *RESULT_KINDS),
-            "reinspection_note": defect.reinspection_note,
+            "reinspection_note": note,
             "plan": labels.get_plan_name(defect.plan_id),
             "x": convert_to_percent(defect.x),
             "y": convert_to_percent(defect.y),

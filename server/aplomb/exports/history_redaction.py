@@ -1,10 +1,10 @@
-"""Keeps the texts that a defect had in another unit out of an apartment's history."""
+"""Keeps the texts that a defect had in another unit out of an apartment's register."""
 
 from collections.abc import Iterator
 from dataclasses import replace
 from uuid import UUID
 
-from aplomb.exports.history import HistoryEntry
+from aplomb.exports.history import RESULT_KINDS, HistoryEntry
 from aplomb.exports.snapshot import ExportSnapshot
 
 TEXT_FIELDS = ("title", "description")
@@ -29,10 +29,24 @@ def redact_history(snapshot: ExportSnapshot, entries: list[HistoryEntry]) -> Ite
             else change
             for change in entry.event.changes
         ]
-        note = entry.note if index > move_index else ""
+        # A result that does not change `reinspectionNote` repeats the previous result's.
+        repeats_note = entry.kind in RESULT_KINDS and has_inherited_note(
+            snapshot, entries[: index + 1]
+        )
+        note = "" if index <= move_index or repeats_note else entry.note
         yield replace(entry, event=replace(entry.event, changes=changes), note=note)
         if index >= move_index:
             inherited_fields -= {field for field in TEXT_FIELDS if entry.find_applied_change(field)}
+
+
+def has_inherited_note(snapshot: ExportSnapshot, entries: list[HistoryEntry]) -> bool:
+    """Return whether `reinspectionNote` is unchanged since a move from another unit."""
+    for entry in reversed(entries):
+        if entry.find_applied_change("reinspectionNote"):
+            return False
+        if is_move_in(snapshot, entry):
+            return True
+    return False
 
 
 def is_move_in(snapshot: ExportSnapshot, entry: HistoryEntry) -> bool:

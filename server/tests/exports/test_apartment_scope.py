@@ -96,3 +96,24 @@ def test_history_hides_the_room_that_a_defect_came_from(workbook):
 
 def test_notices_list_only_the_apartments_defects(workbook):
     assert [row["Defect numbers"] for row in list_rows(workbook["Notices"])] == ["1"]
+
+
+def test_register_omits_a_result_note_that_is_unchanged_since_the_move(project):
+    create = project.create_record
+    floor_id = create("floor")["id"]
+    room, other_room = (
+        create("room", unitId=create("unit", floorId=floor_id, label=label)["id"])
+        for label in ("1.1", "1.2")
+    )
+    defect = create("defect", roomId=other_room["id"])
+    for values in (
+        {"status": "noncompliant", "reinspectionNote": NEIGHBOUR},
+        {"roomId": room["id"]},
+        {"status": "compliant", "closureReason": "fixed"},
+    ):
+        assert project.push_update("defect", defect["id"], **values)["statusCode"] == 200
+
+    files = export_files(project, scopeUnitId=room["unitId"])
+
+    contents = read_archive(files["Defect register.xlsx"]).values()
+    assert not any(NEIGHBOUR.encode() in content for content in contents)

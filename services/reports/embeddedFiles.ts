@@ -55,9 +55,10 @@ export class EmbeddedFiles {
     );
   }
 
-  /** Does not keep the bytes, since a plan can take many megabytes. */
-  loadPlan(key: string): Promise<Uint8Array | null> {
-    return this.loadFile({ projectId: this.projectId, key, format: 'pdf' });
+  /** Resolves to the byte count that `embedPlan` would add to the document. */
+  async measurePlan(key: string): Promise<number> {
+    const planBytes = await this.loadPlan(key);
+    return planBytes && !(await this.findIdenticalPlan(planBytes)) ? planBytes.length : 0;
   }
 
   embedPlan(key: string): Promise<PDFRef | null> {
@@ -83,6 +84,11 @@ export class EmbeddedFiles {
         return addNamedResource(context, key, formRef);
       });
     });
+  }
+
+  /** Does not keep the bytes, since a plan can take many megabytes. */
+  private loadPlan(key: string): Promise<Uint8Array | null> {
+    return this.loadFile({ projectId: this.projectId, key, format: 'pdf' });
   }
 
   /** Typical floors often share one sheet, which each floor stores under its own key. */

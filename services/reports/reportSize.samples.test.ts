@@ -1,5 +1,6 @@
 import { createLargeReport, importSamplePlan } from '@/dev/testing/largeReportFactory';
-import { buildFactoryPdf } from '@/dev/testing/reportPdfFactory';
+import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { buildFactoryPdf, buildReportText } from '@/dev/testing/reportPdfFactory';
 
 const HEAVIEST_PLAN = 'tower_floor_09_heavy_a0';
 
@@ -42,4 +43,18 @@ it('embeds a plan once that six floors share', async () => {
   const { bytes } = await buildFactoryPdf(factory);
 
   expect(bytes.length).toBeLessThan(2 * planBytes.length);
+});
+
+it('prints a floor without a dot whose 15 MB plan is already embedded', async () => {
+  const factory = new ProjectFactory();
+  const { bytes } = await importSamplePlan('hidden_layer');
+  const planBytes = new Uint8Array(15e6);
+  planBytes.set(bytes);
+  const createPlanFields = () => ({ pdfKey: factory.createFile('pdf', planBytes) });
+  const planId = factory.createRecord('plan', createPlanFields()).id;
+  factory.createRecord('defect', { planId, x: 0.5, y: 0.5 });
+  factory.createRecord('floor', { label: 'Attique' });
+  factory.createRecord('plan', createPlanFields());
+
+  expect(await buildReportText(factory)).toContain('Attique · Plan, indice');
 });

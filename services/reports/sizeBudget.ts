@@ -78,7 +78,7 @@ async function embedOptionalPlans(
   const omittedPlans: MarkedPlan[] = [];
   for (const [index, markedPlan] of markedPlans.entries()) {
     const { pdfKey } = markedPlan.plan;
-    const byteCount = (await files.loadPlan(pdfKey))?.length ?? 0;
+    const byteCount = await files.measurePlan(pdfKey);
     if (byteCount > getBytesBelowTarget(context)) omittedPlans.push(markedPlan);
     else await files.embedPlan(pdfKey);
     await reportProgress((index + 1) / markedPlans.length);

@@ -39,6 +39,17 @@ it('takes over the documents, the keys and the deadline labels', () => {
   });
 });
 
+it('takes over a deadline label that the conclusion of the last report did not print', () => {
+  const factory = createLastReport();
+  const createdAt = '2100-01-01T00:00:00Z';
+  factory.createRecord('report', { conclusion: 'accepted', deadlines: [], createdAt });
+  factory.createRecord('signatory', { signatureStatus: 'signed' });
+
+  expect(buildRecords(factory).report).toMatchObject({
+    deadlines: [{ label: 'deadline:defect_clearance', date: null }],
+  });
+});
+
 it('takes over no date, conclusion, reading or remark', () => {
   const { report } = buildRecords(createLastReport());
 

@@ -8,6 +8,7 @@ import {
   buildDraftCreation,
   CONTRACTOR_ROLE,
   type DraftChanges,
+  isApplicableDeadline,
   type SignatoryDetails,
   suggestCompany,
 } from './reportEntries';
@@ -56,6 +57,18 @@ function listSourceReports(tables: ProjectTables, draft: Draft): Report[] {
     .filter((report) => hasEntries(report) || idsWithSignatory.has(report.id));
 }
 
+/**
+ * Returns the labels of the first of `reports`. Its signature removed those that its conclusion does
+ * not print, so they come from the reports before it.
+ */
+function listDeadlineLabels([report, ...previousReports]: Report[]): string[] {
+  if (!report) return [];
+  const removedLabels = listDeadlineLabels(previousReports).filter(
+    (label) => !isApplicableDeadline(report, label),
+  );
+  return [...new Set([...report.deadlines.map(({ label }) => label), ...removedLabels])];
+}
+
 function carryOverSignatories(
   tables: ProjectTables,
   draft: Draft,
@@ -85,14 +98,15 @@ export function getCarryOver(tables: ProjectTables, draft: Draft, author: User):
   // The keys and documents of a handover are not handed over again at the clearance.
   const isSameKind = ({ kind }: Report): boolean => kind === draft.kind;
   const closestReport = similarReports.find(isSameKind);
-  const entrySource = closestReport ?? reports.find(isSameKind);
+  const entrySources = (closestReport ? similarReports : reports).filter(isSameKind);
+  const [entrySource] = entrySources;
   const roleSource = closestReport ?? similarReports[0] ?? entrySource ?? reports[0];
 
   return {
     type: entrySource?.type ?? 'provisional',
     contractBasis: roleSource?.contractBasis ?? 'sia_118',
     lists: {
-      deadlines: entrySource?.deadlines.map(({ label }) => ({ label, date: null })) ?? [],
+      deadlines: listDeadlineLabels(entrySources).map((label) => ({ label, date: null })),
       documents: entrySource?.documents ?? [],
       keys: entrySource?.keys ?? [],
       meterReadings: [],

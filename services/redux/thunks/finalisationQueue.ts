@@ -19,9 +19,11 @@ function storeRequest(reportId: string, isRequested: boolean): AppThunk {
 function processRequest(reportId: string): AppThunk {
   return (dispatch, getState, services) =>
     services.runFinalisation(async () => {
-      if (!selectIsFinalisationRequested(getState(), reportId)) return;
+      // A sign-out during the run removes the request, and the next session must not get its state.
+      const isRequested = (): boolean => selectIsFinalisationRequested(getState(), reportId);
+      if (!isRequested()) return;
       const setRun = (run?: FinalisationRun): unknown =>
-        dispatch(setFinalisationRun({ reportId, run }));
+        isRequested() && dispatch(setFinalisationRun({ reportId, run }));
       // Missing if the report or its project was deleted.
       const [report] = Object.values(getState().records).flatMap(
         (tables) => tables.report[reportId] ?? [],
@@ -36,7 +38,7 @@ function processRequest(reportId: string): AppThunk {
         if (isConnectionFailure(error)) return void setRun(undefined);
         setRun({ status: 'failed', error });
       }
-      await dispatch(storeRequest(reportId, false));
+      if (isRequested()) await dispatch(storeRequest(reportId, false));
     });
 }
 

@@ -13,6 +13,7 @@ import { NetworkError } from '@/services/api/errors';
 import type { Schemas } from '@/types/api';
 import type { Report } from '@/types/records';
 
+import { signOut } from './account';
 import { requestFinalisation } from './finalisationQueue';
 import { saveChanges } from './records';
 import { finaliseReport } from './reportFinalisation';
@@ -28,6 +29,18 @@ it('stores one signed PDF when Finalise is requested twice at once', async () =>
 
   expect(createFile).toHaveBeenCalledTimes(1);
   expect(getReport().status).toBe('signed');
+});
+
+it('leaves no failure to the next session after a sign-out during Finalise', async () => {
+  const { store, report, workspace, signDraft } = await createReportStore();
+  await signDraft();
+  jest
+    .spyOn(workspace.syncEngine, 'syncRecords')
+    .mockImplementationOnce(() => store.dispatch(signOut()));
+
+  await store.dispatch(requestFinalisation(report.id));
+
+  expect(store.getState().finalisation).toEqual({});
 });
 
 it('shows the locked PDF when another device has finalised first', async () => {

@@ -8,6 +8,7 @@ import {
 import {
   createContext,
   type FC,
+  memo,
   type PropsWithChildren,
   type ReactElement,
   use,
@@ -52,11 +53,7 @@ interface SheetProps extends SheetState, PropsWithChildren {
   footerComponent?: FC<BottomSheetFooterProps>;
 }
 
-/**
- * A bottom sheet. Its children are mounted only while it shows, in a portal at the app's root:
- * they reach the store and the adapters, but not the screen's route.
- */
-export function Sheet({
+function SheetModal({
   isOpen,
   onClose,
   title,
@@ -135,6 +132,17 @@ export function Sheet({
     </BottomSheetModal>
   );
 }
+
+/**
+ * A bottom sheet. Its children are mounted only while it shows, in a portal at the app's root:
+ * they reach the store and the adapters, but not the screen's route.
+ */
+export const Sheet = memo(
+  SheetModal,
+  // A render at the end of the closing animation makes BottomSheetModal add its portal again, and
+  // that copy can no longer be dismissed.
+  (previousProps, nextProps) => !previousProps.isOpen && !nextProps.isOpen,
+);
 
 // The library's own backdrop, background and handle announce themselves in English.
 function Backdrop(props: BottomSheetBackdropProps): ReactElement {

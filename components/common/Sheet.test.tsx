@@ -1,0 +1,29 @@
+import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
+import { render, screen } from '@testing-library/react-native';
+import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
+
+import '@/locales';
+
+import { Sheet } from './Sheet';
+
+const INSETS = { top: 0, right: 0, bottom: 0, left: 0 };
+
+function buildClosedSheet(title: string) {
+  return (
+    <SafeAreaInsetsContext value={INSETS}>
+      <BottomSheetModalProvider>
+        <Sheet isOpen={false} title={title} onClose={jest.fn()} />
+      </BottomSheetModalProvider>
+    </SafeAreaInsetsContext>
+  );
+}
+
+it('does not render its modal again while it is closed', () => {
+  const getModalProps = () => screen.UNSAFE_getByProps({ stackBehavior: 'push' }).props;
+  render(buildClosedSheet('10 %'));
+  const initialProps = getModalProps();
+
+  screen.rerender(buildClosedSheet('20 %'));
+
+  expect(getModalProps()).toBe(initialProps);
+});

@@ -1,8 +1,9 @@
 import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
 import { render, screen } from '@testing-library/react-native';
+import { I18nextProvider } from 'react-i18next';
 import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
 
-import '@/locales';
+import { i18n } from '@/locales';
 
 import { Sheet } from './Sheet';
 
@@ -10,11 +11,13 @@ const INSETS = { top: 0, right: 0, bottom: 0, left: 0 };
 
 function buildClosedSheet(title: string) {
   return (
-    <SafeAreaInsetsContext value={INSETS}>
-      <BottomSheetModalProvider>
-        <Sheet isOpen={false} title={title} onClose={jest.fn()} />
-      </BottomSheetModalProvider>
-    </SafeAreaInsetsContext>
+    <I18nextProvider i18n={i18n}>
+      <SafeAreaInsetsContext value={INSETS}>
+        <BottomSheetModalProvider>
+          <Sheet isOpen={false} title={title} onClose={jest.fn()} />
+        </BottomSheetModalProvider>
+      </SafeAreaInsetsContext>
+    </I18nextProvider>
   );
 }
 

@@ -101,8 +101,6 @@ def real_parameters(populated_project):
         "memberId": populated_project.get_member(owner)["id"],
         "cursor": cursor,
         "since": cursor,
-        "file": build_jpeg(),
-        "photo": build_jpeg(),
         "scopeUnitId": populated_project.record_ids["unit"],
         "recipients": [generate_email()],
         "note": "Travail du plâtrier",
@@ -120,6 +118,9 @@ def test_generated_request_causes_no_server_error(
     def send_cases(case, data):
         inspector = populated_project.inspector
         real_values = real_parameters | {"changeId": generate_id(), "entityId": generate_id()}
+        # A JSON body can have a generated key of the same name, and cannot hold bytes.
+        if case.media_type == "multipart/form-data":
+            real_values |= {"file": build_jpeg(), "photo": build_jpeg()}
         if route in TOKEN_REVOKING_ROUTES:
             inspector = create_inspector(inspector.client)
         if route in LINK_REVOKING_ROUTES:

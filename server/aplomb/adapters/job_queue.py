@@ -1,3 +1,6 @@
+import logging
+from collections.abc import Iterator
+from contextlib import contextmanager
 from dataclasses import asdict
 from typing import Protocol
 from uuid import UUID
@@ -16,6 +19,8 @@ EXPORT_QUEUE = "exports"
 # A job that is still due by then has been enqueued again.
 EXPORT_TASK_EXPIRY_SECONDS = 300
 
+logger = logging.getLogger(__name__)
+
 
 class JobQueue(Protocol):
     def enqueue_mail(self, mail: Mail) -> None:
@@ -28,6 +33,15 @@ class JobQueue(Protocol):
     def enqueue_final_file(self, job_id: UUID) -> None: ...
 
     def enqueue_register(self, job_id: UUID) -> None: ...
+
+
+@contextmanager
+def suppress_enqueue_errors(subject: str) -> Iterator[None]:
+    """Log a failure to enqueue `subject`. A request whose change is committed must succeed."""
+    try:
+        yield
+    except Exception:
+        logger.exception("Enqueueing %s failed", subject)
 
 
 def create_celery_app(redis_url: str) -> Celery:

@@ -1,4 +1,3 @@
-import logging
 from contextlib import suppress
 from typing import Annotated
 from uuid import UUID
@@ -6,6 +5,7 @@ from uuid import UUID
 from fastapi import APIRouter, Path, Request, Response, status
 
 from aplomb.accounts.dependencies import UserDependency
+from aplomb.adapters.job_queue import suppress_enqueue_errors
 from aplomb.adapters.object_store import ObjectStoreUnavailableError
 from aplomb.dependencies import (
     AdaptersDependency,
@@ -33,7 +33,6 @@ from aplomb.projects.transaction import open_project_transaction
 
 ExportIdParameter = Annotated[UUID, Path(alias="exportId")]
 
-logger = logging.getLogger(__name__)
 
 router = APIRouter(tags=["exports"])
 
@@ -51,11 +50,9 @@ def create_export(
         if not can_access_project(session, user, project_id):
             raise ProjectNotFoundError(project_id)
         response = ExportJobResponse.model_validate(get_or_create_job(transaction, user, body))
-    try:
+    # After a failure, the periodic requeue starts the job.
+    with suppress_enqueue_errors(f"export {body.id}"):
         enqueue_job(adapters.job_queue, body.id, body.kind)
-    except Exception:
-        # The job is committed, so the periodic requeue starts it.
-        logger.exception("Enqueueing export %s failed", body.id)
     return response
 
 

@@ -1,8 +1,7 @@
-import logging
-
 from fastapi import APIRouter
 
 from aplomb.accounts.dependencies import UserDependency
+from aplomb.adapters.job_queue import suppress_enqueue_errors
 from aplomb.dependencies import AdaptersDependency, SessionDependency
 from aplomb.notices.schemas import SendNoticesRequest, SendNoticesResponse
 from aplomb.notices.service import create_requested_notices
@@ -11,8 +10,6 @@ from aplomb.projects.events import publish_project_change
 from aplomb.projects.router import ProjectIdParameter
 from aplomb.projects.service import can_access_project
 from aplomb.projects.transaction import open_project_transaction
-
-logger = logging.getLogger(__name__)
 
 router = APIRouter(tags=["notices"])
 
@@ -35,10 +32,8 @@ def send_defect_notices(
             raise ProjectNotFoundError(project_id)
         response = create_requested_notices(transaction, user, body.notices)
     publish_project_change(session, adapters.event_bus, project_id)
-    try:
+    # After a failure, `deliver_due_notices` sends the notices without their tasks.
+    with suppress_enqueue_errors(f"the notices of project {project_id}"):
         for notice in response.notices:
             adapters.job_queue.enqueue_notice(notice.id)
-    except Exception:
-        # The notices are committed, so `deliver_due_notices` sends them without their tasks.
-        logger.exception("Enqueueing the notices of project %s failed", project_id)
     return response

@@ -1,4 +1,3 @@
-import logging
 from collections.abc import Sequence
 
 from sqlmodel import Session
@@ -7,11 +6,10 @@ from aplomb.accounts.channels import get_user_channel
 from aplomb.accounts.models import User
 from aplomb.accounts.service import select_user
 from aplomb.adapters import Adapters
+from aplomb.adapters.job_queue import suppress_enqueue_errors
 from aplomb.projects.member_events import MemberEvent, MemberEventKind
 from aplomb.projects.member_mail import build_member_mail
 from aplomb.projects.models import Project
-
-logger = logging.getLogger(__name__)
 
 
 def notify_members(
@@ -28,10 +26,7 @@ def notify_members(
             language = recipient.language if recipient else actor.language
             mails.append(build_member_mail(event, language, project, actor))
 
-    try:
+    # After one failure the other mails are not tried, since each would wait for the timeout.
+    with suppress_enqueue_errors(f"{len(mails)} membership mails"):
         for mail in mails:
             adapters.job_queue.enqueue_mail(mail)
-    except Exception:
-        # The change is committed, so the request must succeed. After one failure the other mails
-        # are not tried, since each would wait for the queue's timeout.
-        logger.exception("Enqueueing %d membership mails failed", len(mails))

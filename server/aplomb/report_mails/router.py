@@ -1,16 +1,13 @@
-import logging
-
 from fastapi import APIRouter
 
 from aplomb.accounts.dependencies import UserDependency
+from aplomb.adapters.job_queue import suppress_enqueue_errors
 from aplomb.dependencies import AdaptersDependency, SessionDependency
 from aplomb.projects.transaction import open_project_transaction
 from aplomb.report_mails.schemas import ReportMailRequest, ReportMailResponse
 from aplomb.report_mails.service import get_or_create_mail, list_mails
 from aplomb.reports.router import ReportIdParameter
 from aplomb.reports.service import get_accessible_report
-
-logger = logging.getLogger(__name__)
 
 router = APIRouter(tags=["reports"])
 
@@ -33,11 +30,9 @@ def send_report_mail(
         response = ReportMailResponse.model_validate(
             get_or_create_mail(session, user, report, body)
         )
-    try:
+    # After a failure, `deliver_due_report_mails` sends the mail without its task.
+    with suppress_enqueue_errors(f"report mail {response.id}"):
         adapters.job_queue.enqueue_report_mail(response.id)
-    except Exception:
-        # The mail is committed, so `deliver_due_report_mails` sends it without its task.
-        logger.exception("Enqueueing report mail %s failed", response.id)
     return response
 
 

@@ -1,5 +1,7 @@
+import { i18n } from '@/locales';
 import type { Project, ProjectMember, ProjectTables, User } from '@/types/records';
 import type { PendingChange } from '@/types/sync';
+import { formatDate, formatTime } from '@/utils/dates';
 import { compareNaturally } from '@/utils/text';
 
 /** The server's limit per project, which includes the owner. */
@@ -93,4 +95,10 @@ export function findInvitationError(
   if (members.some((member) => member.email === normalizeEmail(email))) return 'alreadyMember';
   const memberCount = members.filter(({ status }) => status !== 'refused').length;
   return memberCount >= MAX_MEMBER_COUNT ? 'limitReached' : null;
+}
+
+export function formatLastSync({ lastSyncedAt }: ProjectMember): string {
+  return lastSyncedAt
+    ? i18n.t('members.lastSent', { date: formatDate(lastSyncedAt), time: formatTime(lastSyncedAt) })
+    : i18n.t('members.nothingSent');
 }

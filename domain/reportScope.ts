@@ -6,7 +6,7 @@ import { joinParts } from '@/utils/text';
 import { isConfirmed } from './changes';
 import { compareByLocation, type DefectDetails, listDefectDetails } from './defectDetails';
 import { isOpen } from './defects';
-import { getFloorLabel, getUnitLabel } from './labels';
+import { getFloorLabel, getRoomName, getUnitLabel } from './labels';
 import { findRecord } from './projectTables';
 
 export type ReportScope = Pick<Report, 'scopeContractorId' | 'scopeFloorId' | 'scopeUnitId'>;
@@ -79,6 +79,18 @@ export function getUnitTitle(
       ? i18n.t('reportPdf.apartment', { lng: language, label: unit.label })
       : getUnitLabel(unit, language);
   return joinParts([floor && getFloorLabel(floor, language), unitLabel]);
+}
+
+/** Names a defect's floor, unit and room. */
+export function getFullLocationLabel(
+  tables: ProjectTables,
+  { unit, room }: DefectDetails,
+  language: Language,
+): string {
+  return joinParts([
+    unit && getUnitTitle(tables, unit, language),
+    room && getRoomName(room, language),
+  ]);
 }
 
 /** Names the part of the building that `scope` covers. */

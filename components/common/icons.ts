@@ -4,7 +4,6 @@ import AlertOffIcon from '@fluentui/svg-icons/icons/alert_off_24_regular.svg';
 import ArchiveIcon from '@fluentui/svg-icons/icons/archive_24_regular.svg';
 import ArrowAutofitWidthIcon from '@fluentui/svg-icons/icons/arrow_autofit_width_24_regular.svg';
 import ArrowDownIcon from '@fluentui/svg-icons/icons/arrow_down_24_regular.svg';
-import DownloadIcon from '@fluentui/svg-icons/icons/arrow_download_24_regular.svg';
 import ArrowMoveIcon from '@fluentui/svg-icons/icons/arrow_move_24_regular.svg';
 import ArrowRepeatIcon from '@fluentui/svg-icons/icons/arrow_repeat_all_24_regular.svg';
 import ArrowReplyIcon from '@fluentui/svg-icons/icons/arrow_reply_24_regular.svg';
@@ -96,7 +95,6 @@ import SearchIcon from '@fluentui/svg-icons/icons/search_24_regular.svg';
 import SendIcon from '@fluentui/svg-icons/icons/send_24_regular.svg';
 import SettingsIcon from '@fluentui/svg-icons/icons/settings_24_regular.svg';
 import ShareIcon from '@fluentui/svg-icons/icons/share_24_regular.svg';
-import ShieldCheckIcon from '@fluentui/svg-icons/icons/shield_checkmark_24_regular.svg';
 import SignOutIcon from '@fluentui/svg-icons/icons/sign_out_24_regular.svg';
 import SignatureIcon from '@fluentui/svg-icons/icons/signature_24_regular.svg';
 import SubtractIcon from '@fluentui/svg-icons/icons/subtract_24_regular.svg';
@@ -159,7 +157,6 @@ export const ICONS = {
   documentPdf: DocumentPdfIcon,
   documentTable: DocumentTableIcon,
   door: DoorIcon,
-  download: DownloadIcon,
   edit: EditIcon,
   eraser: EraserIcon,
   error: ErrorIcon,
@@ -210,7 +207,6 @@ export const ICONS = {
   send: SendIcon,
   settings: SettingsIcon,
   share: ShareIcon,
-  shieldCheck: ShieldCheckIcon,
   signature: SignatureIcon,
   signOut: SignOutIcon,
   subtract: SubtractIcon,

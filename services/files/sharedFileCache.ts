@@ -1,5 +1,5 @@
 import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
-import { createMutex } from '@/utils/concurrency';
+import { createKeyedMutex } from '@/utils/concurrency';
 
 export const SHARED_FILE_DIRECTORY = 'cache/reports';
 
@@ -21,7 +21,7 @@ interface SharedFile {
 /** Holds files under the readable names that recipients see, and at most one of each kind. */
 export class SharedFileCache {
   private readonly deletionTimers = new Map<SharedFileKind, ReturnType<typeof setTimeout>>();
-  private readonly mutexes = new Map<SharedFileKind, ReturnType<typeof createMutex>>();
+  private readonly runWithKindLock = createKeyedMutex();
 
   constructor(private readonly fileSystem: FileSystem) {}
 
@@ -33,10 +33,8 @@ export class SharedFileCache {
     clearTimeout(this.deletionTimers.get(kind));
     const directory: FilePath = `${SHARED_FILE_DIRECTORY}/${kind}`;
     const path: FilePath = `${directory}/${key}/${fileName.replace(UNSAFE_CHARACTER_PATTERN, '_')}`;
-    const runExclusively = this.mutexes.get(kind) ?? createMutex();
-    this.mutexes.set(kind, runExclusively);
 
-    return runExclusively(async () => {
+    return this.runWithKindLock(kind, async () => {
       if (!(await this.fileSystem.hasFile(path))) {
         await this.deleteDirectory(directory);
         try {

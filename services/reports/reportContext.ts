@@ -1,6 +1,7 @@
 import type { TFunction } from 'i18next';
 import type { PDFDocument } from 'pdf-lib/cjs';
 
+import { buildDisputeIndex, type DisputeIndex } from '@/domain/disputes';
 import { findRecord } from '@/domain/projectTables';
 import { getReportTitle } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
@@ -31,6 +32,7 @@ export interface ReportContext extends Pick<ReportSource, 'tables' | 'report' | 
   t: TFunction;
   layout: PdfLayout;
   files: EmbeddedFiles;
+  disputeIndex: DisputeIndex;
   /** The photos that exceed the size budget. */
   omittedPhotoIds: ReadonlySet<string>;
 }
@@ -53,5 +55,15 @@ export function createReportContext(
   ]);
   const layout = new PdfLayout(document, fonts, footerText);
   const files = new EmbeddedFiles(document, project.id, loadFile);
-  return { tables, report, queuedChanges, project, t, layout, files, omittedPhotoIds: new Set() };
+  return {
+    tables,
+    report,
+    queuedChanges,
+    project,
+    t,
+    layout,
+    files,
+    disputeIndex: buildDisputeIndex(tables.defect_event),
+    omittedPhotoIds: new Set(),
+  };
 }

@@ -7,8 +7,7 @@ import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { SPACING } from '@/constants/theme';
-import { getMemberLabel, type MemberDetails } from '@/domain/members';
-import { formatDate, formatTime } from '@/utils/dates';
+import { formatLastSync, getMemberLabel, type MemberDetails } from '@/domain/members';
 
 import { MemberAvatar } from './MemberAvatar';
 
@@ -26,10 +25,8 @@ interface MemberRowProps {
 
 export function MemberRow({ member, onPress }: MemberRowProps): ReactElement {
   const { t } = useTranslation();
-  const { name, email, role, status, lastSyncedAt, isCurrentUser } = member;
-  const activity = lastSyncedAt
-    ? t('members.lastSent', { date: formatDate(lastSyncedAt), time: formatTime(lastSyncedAt) })
-    : t('members.nothingSent');
+  const { name, email, role, status, isCurrentUser } = member;
+  const activity = formatLastSync(member);
 
   const content = (
     <>

@@ -6,10 +6,9 @@ import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import { ListRow } from '@/components/common/ListRow';
 import type { SheetState } from '@/components/common/Sheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { getMemberLabel, type MemberDetails } from '@/domain/members';
+import { formatLastSync, getMemberLabel } from '@/domain/members';
 import { hasOmissions, type ReportWarnings } from '@/domain/reportWarnings';
 import type { DefectListPreset } from '@/types/navigation';
-import { formatDate, formatTime } from '@/utils/dates';
 
 import type { EditorProps, SheetName } from './useReportEditor';
 
@@ -59,12 +58,6 @@ export function WarningsSheet({
   function openMembers(): void {
     sheet.onClose();
     navigation.navigate('Members', { projectId });
-  }
-
-  function formatLastSync({ lastSyncedAt }: MemberDetails): string {
-    return lastSyncedAt
-      ? t('members.lastSent', { date: formatDate(lastSyncedAt), time: formatTime(lastSyncedAt) })
-      : t('members.nothingSent');
   }
 
   return (

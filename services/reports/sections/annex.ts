@@ -1,10 +1,10 @@
 import { listClearanceEvidence } from '@/domain/clearanceEvidence';
 import type { DefectDetails } from '@/domain/defectDetails';
-import { getDefectTitle, getRoomName } from '@/domain/labels';
+import { getDefectTitle } from '@/domain/labels';
 import type { ReportAnnex } from '@/domain/reportAnnex';
 import { listPhotoGroups } from '@/domain/reportPhotos';
 import { markPlans } from '@/domain/reportPlans';
-import { getUnitTitle, groupByUnit, isInScope } from '@/domain/reportScope';
+import { getFullLocationLabel, getUnitTitle, groupByUnit, isInScope } from '@/domain/reportScope';
 import { createProgressReporter } from '@/services/plans/progress';
 import { formatDate, formatTime } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
@@ -32,17 +32,13 @@ function writeRenumberedDefects(context: ReportContext, { renumberedDefects }: R
   layout.writeHeading(t('signedPdf.annex.renumberedTitle'));
   layout.writeParagraphs([['secondary', t('signedPdf.annex.renumberedIntroduction')]]);
   for (const details of renumberedDefects) {
-    const { defect, unit, room, printedNumber } = details;
-    const location = joinParts([
-      unit && getUnitTitle(tables, unit, report.language),
-      room && getRoomName(room, report.language),
-    ]);
+    const { defect, printedNumber } = details;
     layout.writeRow(
       t('signedPdf.annex.renumbered', { printedNumber, number: defect.number }),
       joinParts([
         getDefectTitle(defect, report.language),
         // The defect may have been moved to a neighbour's apartment since.
-        isInScope(details, report) && location,
+        isInScope(details, report) && getFullLocationLabel(tables, details, report.language),
       ]),
     );
   }

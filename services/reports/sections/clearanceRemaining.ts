@@ -1,12 +1,11 @@
 import { findRemainingDeadline, getClearanceStatus, REMAINING_STATUSES } from '@/domain/clearance';
 import type { ClearanceEvidence } from '@/domain/clearanceEvidence';
 import { compareByLocation } from '@/domain/defectDetails';
-import { getAssigneeLabel, getDefectTitle, getRoomName } from '@/domain/labels';
-import { getUnitTitle } from '@/domain/reportScope';
+import { getAssigneeLabel, getDefectTitle } from '@/domain/labels';
+import { getFullLocationLabel } from '@/domain/reportScope';
 import type { ProgressReporter } from '@/services/plans/progress';
 import { groupBy } from '@/utils/collections';
 import { formatDate } from '@/utils/dates';
-import { joinParts } from '@/utils/text';
 
 import type { Paragraph } from '../pdf/layout';
 import { CONTENT_RIGHT, TEXT_STYLES } from '../pdf/styles';
@@ -37,18 +36,14 @@ function listDeadlineParagraphs(
 
 function writeRow(context: ReportContext, evidence: ClearanceEvidence): void {
   const { layout, tables, report, t } = context;
-  const { defect, unit, room, contractor } = evidence;
+  const { defect, contractor } = evidence;
   const { language } = report;
-  const location = joinParts([
-    unit && getUnitTitle(tables, unit, language),
-    room && getRoomName(room, language),
-  ]);
   const column = getEntryColumn(defect);
   const deadline = layout.wrapParagraphs(listDeadlineParagraphs(context, evidence), DEADLINE_WIDTH);
   const text = layout.wrapParagraphs(
     [
       ['emphasis', getDefectTitle(defect, language)],
-      ['secondary', location],
+      ['secondary', getFullLocationLabel(tables, evidence, language)],
       ['secondary', getAssigneeLabel(contractor, language)],
       ...listReasonParagraphs(evidence, t),
     ],

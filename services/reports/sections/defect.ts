@@ -1,6 +1,6 @@
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
 import { getPosition, hasOpenDispute } from '@/domain/defects';
-import { buildDisputeIndex, findDispute } from '@/domain/disputes';
+import { findDispute } from '@/domain/disputes';
 import { getAssigneeLabel, getDefectTitle, getRoomName } from '@/domain/labels';
 import { findClearanceDate } from '@/domain/reportEntries';
 import { isOffCurrentPlan } from '@/domain/reportPlans';
@@ -44,9 +44,9 @@ function listStatusLabels({ t }: ReportContext, defect: Defect): string[] {
 }
 
 /** The note is addressed to the site management, so only the contractor's own report prints it. */
-function formatDisputeNote({ tables, report, t }: ReportContext, defect: Defect): string {
+function formatDisputeNote({ disputeIndex, report, t }: ReportContext, defect: Defect): string {
   if (report.scopeContractorId === null || !hasOpenDispute(defect)) return '';
-  const dispute = findDispute(buildDisputeIndex(tables.defect_event), defect);
+  const dispute = findDispute(disputeIndex, defect);
   return dispute ? t('clearancePdf.disputeNote', { text: dispute.event.note }) : '';
 }
 

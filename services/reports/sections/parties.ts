@@ -1,6 +1,7 @@
 import { ROLE_TERMS } from '@/domain/catalogues/reportTerms';
 import { findClearedHandover } from '@/domain/clearanceHandover';
 import { findRecord } from '@/domain/projectTables';
+import { BUYER_ROLE } from '@/domain/reportEntries';
 import { getReportDate, listSignatories } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
 import { formatDate } from '@/utils/dates';
@@ -19,7 +20,7 @@ function formatScopeContractor({ tables, report, t }: ReportContext): string {
 function formatBuyers({ tables, report }: ReportContext): string {
   return joinParts(
     listSignatories(tables, report.id)
-      .filter(({ role }) => role === 'role:buyer')
+      .filter(({ role }) => role === BUYER_ROLE)
       .map(({ name, company }) => [name, company].filter(Boolean).join(', ')),
   );
 }

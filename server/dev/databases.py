@@ -4,16 +4,14 @@ from collections.abc import Iterator
 from contextlib import contextmanager
 from uuid import uuid4
 
-from alembic import command
-from alembic.config import Config
 from sqlalchemy import URL, Engine, StaticPool
 from sqlalchemy.exc import OperationalError
 from sqlmodel import Session, create_engine
 
 from aplomb.database import Database, create_mysql_engine
+from aplomb.migrate import migrate_database
 from aplomb.sync.models import SyncEpoch
 from aplomb.tables import metadata
-from dev.settings import SERVER_DIRECTORY
 
 
 class DatabaseUnavailableError(Exception):
@@ -42,11 +40,6 @@ def open_temporary_database(server_url: URL, revision: str = "head") -> Iterator
             yield engine
     finally:
         execute_on_server(url, "DROP DATABASE {name}")
-
-
-def migrate_database(engine: Engine, revision: str) -> None:
-    config = Config(toml_file=SERVER_DIRECTORY / "pyproject.toml", attributes={"engine": engine})
-    command.upgrade(config, revision)
 
 
 def execute_on_server(url: URL, statement: str) -> None:

@@ -11,8 +11,9 @@ from aplomb.clock import get_current_time
 from aplomb.database import Database
 from aplomb.defects.models import Defect
 from aplomb.defects.schemas import DefectStatus
+from aplomb.migrate import migrate_database
 from aplomb.notifications.delivery import send_due_digests
-from dev.databases import migrate_database, open_temporary_database
+from dev.databases import open_temporary_database
 from tests.defects.dispute_factories import reassign_defect
 from tests.mails import list_mails
 from tests.populated_project import create_populated_project

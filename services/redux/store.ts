@@ -9,7 +9,7 @@ import {
 
 import type { Services } from './services';
 import { finalisationSlice } from './slices/finalisation';
-import { recordsSlice } from './slices/records';
+import { recordsReducer } from './slices/records';
 import { reinspectionSlice } from './slices/reinspection';
 import { reportPreviewSlice } from './slices/reportPreview';
 import { sessionSlice } from './slices/session';
@@ -17,7 +17,7 @@ import { syncSlice } from './slices/sync';
 
 const rootReducer = combineReducers({
   finalisation: finalisationSlice.reducer,
-  records: recordsSlice.reducer,
+  records: recordsReducer,
   reinspection: reinspectionSlice.reducer,
   reportPreview: reportPreviewSlice.reducer,
   session: sessionSlice.reducer,

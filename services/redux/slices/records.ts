@@ -1,29 +1,43 @@
-import { createAction, createSlice } from '@reduxjs/toolkit';
+import { createAction, type UnknownAction } from '@reduxjs/toolkit';
 
 import { createEmptyTables } from '@/domain/projectTables';
 import type { ReplicaUpdate } from '@/services/sync/replica';
 import type { ProjectTables } from '@/types/records';
+import type { RecordUpdate } from '@/types/sync';
 
 import { endSession } from './session';
 
 export const applyReplicaUpdate = createAction<ReplicaUpdate>('records/applyReplicaUpdate');
 
 /** What screens show, by project id: confirmed records with the pending changes applied. */
-const initialState: Record<string, ProjectTables> = {};
+type RecordsState = Record<string, ProjectTables>;
 
-export const recordsSlice = createSlice({
-  name: 'records',
-  initialState,
-  reducers: {},
-  extraReducers(builder) {
-    builder.addCase(applyReplicaUpdate, (state, action) => {
-      for (const { projectId, entity, entityId, record } of action.payload.recordUpdates) {
-        state[projectId] ??= createEmptyTables();
-        const table = state[projectId][entity];
-        if (record) table[entityId] = record;
-        else delete table[entityId];
-      }
-    });
-    builder.addCase(endSession, () => initialState);
-  },
-});
+const initialState: RecordsState = {};
+const EMPTY_TABLES = createEmptyTables();
+
+/** Copies each table that changes once, and keeps the identity of everything else. */
+function applyRecordUpdates(state: RecordsState, updates: RecordUpdate[]): RecordsState {
+  const changedProjects: RecordsState = {};
+  for (const { projectId, entity, entityId, record } of updates) {
+    const previousTables = state[projectId] ?? EMPTY_TABLES;
+    const currentTable = (changedProjects[projectId] ?? previousTables)[entity];
+    if ((currentTable[entityId] ?? null) === record) continue;
+
+    const tables = (changedProjects[projectId] ??= { ...previousTables });
+    if (currentTable === previousTables[entity]) {
+      Object.assign(tables, { [entity]: { ...currentTable } });
+    }
+    const table = tables[entity];
+    if (record) table[entityId] = record;
+    else delete table[entityId];
+  }
+  return Object.keys(changedProjects).length === 0 ? state : { ...state, ...changedProjects };
+}
+
+/** Does not use `createSlice`, whose Immer would traverse and freeze every record at launch. */
+export function recordsReducer(state = initialState, action: UnknownAction): RecordsState {
+  if (applyReplicaUpdate.match(action)) {
+    return applyRecordUpdates(state, action.payload.recordUpdates);
+  }
+  return endSession.match(action) ? initialState : state;
+}

@@ -1,20 +1,7 @@
-import { existsSync } from 'node:fs';
-import path from 'node:path';
-
 import { defineConfig } from '@playwright/test';
 
+import { findChromium } from './dev/scripts/chromium';
 import { API_PORT, API_URL, PREVIEW_PORT, PREVIEW_URL } from './e2e/support/addresses';
-
-const CHROMIUM_NAMES = ['chromium', 'chromium-browser', 'google-chrome'];
-
-/** Without a result, Playwright uses the browser from `npx playwright install`. */
-function findChromium(): string | undefined {
-  const directories: string[] = (process.env.PATH ?? '').split(path.delimiter);
-  const paths = directories.flatMap((directory) =>
-    CHROMIUM_NAMES.map((name) => path.join(directory, name)),
-  );
-  return process.env.CHROMIUM_PATH ?? paths.find(existsSync);
-}
 
 export default defineConfig({
   testDir: 'e2e',

@@ -1,5 +1,5 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import type { EntityRecord, ProjectTables } from '@/types/records';
+import type { ProjectTables } from '@/types/records';
 
 import { listFloorUnits, listRooms } from './building';
 import {
@@ -15,7 +15,6 @@ import {
   SETUP_LIMITS,
   type SetupValues,
 } from './buildingSetupValues';
-import { buildTables } from './projectTables';
 
 const BASE_VALUES: SetupValues = {
   ...DEFAULT_SETUP_VALUES,
@@ -35,10 +34,10 @@ function applySetup(values: Partial<SetupValues>, factory = new ProjectFactory()
     createSetup(values, factory),
     'fr',
   );
-  const records = changes.map(
-    ({ entity, optimisticRecord }) => ({ entity, record: optimisticRecord }) as EntityRecord,
-  );
-  return buildTables([...factory.records, ...records]);
+  for (const { entity, entityId, optimisticRecord } of changes) {
+    Object.assign(factory.tables[entity], { [entityId]: optimisticRecord });
+  }
+  return factory.tables;
 }
 
 function describeBuilding(tables: ProjectTables) {

@@ -1,4 +1,4 @@
-import type { EntityRecord, ProjectTables } from '@/types/records';
+import type { ProjectTables } from '@/types/records';
 
 export function createEmptyTables(): ProjectTables {
   return {
@@ -18,16 +18,6 @@ export function createEmptyTables(): ProjectTables {
     report: {},
     signatory: {},
   };
-}
-
-/** Indexes the `records` of one project, without the deleted ones. */
-export function buildTables(records: EntityRecord[]): ProjectTables {
-  const tables = createEmptyTables();
-  for (const { entity, record } of records) {
-    const table = tables[entity];
-    if (record.deletedAt === null) table[record.id] = record;
-  }
-  return tables;
 }
 
 /** Looks up an optional reference. */

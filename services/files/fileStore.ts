@@ -8,7 +8,7 @@ const MIME_TYPES = { jpg: 'image/jpeg', pdf: 'application/pdf' };
 /** One account's photos and PDFs on the device. The content of a key never changes. */
 export class FileStore {
   // Each sync checks every thumbnail, which would otherwise be one native call each.
-  private readonly existingPaths = new Set<FilePath>();
+  private readonly knownFilesByKey = new Map<string, FileReference>();
 
   constructor(
     private readonly fileSystem: FileSystem,
@@ -42,11 +42,16 @@ export class FileStore {
     return this.fileSystem.downloadFile(this.getFilePath(file), request);
   }
 
+  /** Whether `hasFile` has already found `file`. False says nothing about its existence. */
+  isKnownFile({ projectId, key, format }: FileReference): boolean {
+    const knownFile = this.knownFilesByKey.get(key);
+    return knownFile?.projectId === projectId && knownFile.format === format;
+  }
+
   async hasFile(file: FileReference): Promise<boolean> {
-    const path = this.getFilePath(file);
-    if (this.existingPaths.has(path)) return true;
-    const hasFile = await this.fileSystem.hasFile(path);
-    if (hasFile) this.existingPaths.add(path);
+    if (this.isKnownFile(file)) return true;
+    const hasFile = await this.fileSystem.hasFile(this.getFilePath(file));
+    if (hasFile) this.knownFilesByKey.set(file.key, file);
     return hasFile;
   }
 
@@ -58,7 +63,7 @@ export class FileStore {
   async deleteUnusedFiles(files: FileReference[]): Promise<void> {
     const paths = files.map((file) => this.getFilePath(file));
     await Promise.allSettled(paths.map((path) => this.fileSystem.deleteFile(path)));
-    for (const path of paths) this.existingPaths.delete(path);
+    for (const { key } of files) this.knownFilesByKey.delete(key);
   }
 
   deleteProjectFiles(projectId: string): Promise<void> {
@@ -78,6 +83,6 @@ export class FileStore {
   }
 
   private deleteDirectory(path: FilePath): Promise<void> {
-    return this.fileSystem.deleteDirectory(path).finally(() => this.existingPaths.clear());
+    return this.fileSystem.deleteDirectory(path).finally(() => this.knownFilesByKey.clear());
   }
 }

@@ -117,11 +117,8 @@ export class AccountStorage {
   }
 
   async readValues(): Promise<AccountValues> {
-    const values = { ...INITIAL_ACCOUNT_VALUES };
-    for (const [name, initialValue] of Object.entries(values)) {
-      Object.assign(values, { [name]: (await this.store.readValue(name)) ?? initialValue });
-    }
-    return values;
+    const storedValues = await this.store.readValuesByKey(Object.keys(INITIAL_ACCOUNT_VALUES));
+    return { ...INITIAL_ACCOUNT_VALUES, ...storedValues };
   }
 
   /** Applies all of the mutation or none of it. */

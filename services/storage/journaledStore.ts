@@ -56,6 +56,7 @@ export class JournaledStore implements KeyValueStore {
   /** Does not apply the journal, so that it also works on a full disk. */
   getMany(keys: string[]): Promise<Record<string, string | null>> {
     return this.runOperation(async () => {
+      if (!this.journal && keys.length <= MAX_KEYS_PER_CALL) return this.database.getMany(keys);
       const values: Record<string, string | null> = {};
       for (const chunk of splitIntoChunks(keys, MAX_KEYS_PER_CALL)) {
         const storedValues = await this.database.getMany(chunk);

@@ -26,12 +26,21 @@ export class JsonStore {
   async readValues<Value>(keys: string[]): Promise<Value[]> {
     const values: Value[] = [];
     for (const chunk of splitIntoChunks(keys, READ_CHUNK_SIZE)) {
-      for (const json of Object.values(await this.store.getMany(chunk))) {
-        const value = JSON.parse(json ?? 'null');
+      const jsonByKey = await this.store.getMany(chunk);
+      for (const key of chunk) {
+        const value = JSON.parse(jsonByKey[key] ?? 'null');
         if (value !== null) values.push(value);
       }
     }
     return values;
+  }
+
+  /** Omits the keys that have no value. */
+  async readValuesByKey(keys: string[]): Promise<Record<string, unknown>> {
+    const entries = Object.entries(await this.store.getMany(keys)).map(
+      ([key, json]): StoreEntry => [key, JSON.parse(json ?? 'null')],
+    );
+    return Object.fromEntries(entries.filter(([, value]) => value !== null));
   }
 
   async readValue<Value>(key: string): Promise<Value | null> {

@@ -1,11 +1,9 @@
 import { isContractorEvent, isPending } from '@/domain/inboxEvents';
 import { type InboxItem, listInboxItems, mergeInboxItems } from '@/domain/inboxItems';
-import { buildTables } from '@/domain/projectTables';
 import { getRecordAddress } from '@/domain/queue';
 import type { FixListener } from '@/services/adapters/pushNotifier';
 import type { AccountValues } from '@/services/storage/accountStorage';
 import type { Schemas } from '@/types/api';
-import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
 
 import type { Replica } from './replica';
@@ -41,16 +39,12 @@ export function collectNewEvents(
 }
 
 function listPendingItems(replica: Replica, eventIds: Set<string>): InboxItem[] {
-  const recordsByProjectId = groupBy(
-    replica.listConfirmedRecords(),
-    ({ record }) => record.projectId,
-  );
-  const itemLists = [...recordsByProjectId.values()]
-    .filter((records) => records.some(({ record }) => eventIds.has(record.id)))
-    .map((records) =>
-      listInboxItems(buildTables(records)).filter(
-        (item) => eventIds.has(item.event.id) && isPending(item),
-      ),
+  const itemLists = replica
+    .listConfirmedProjectIds()
+    .map((projectId) => replica.getConfirmedTables(projectId))
+    .filter((tables) => [...eventIds].some((id) => id in tables.defect_event))
+    .map((tables) =>
+      listInboxItems(tables).filter((item) => eventIds.has(item.event.id) && isPending(item)),
     );
   return mergeInboxItems(itemLists);
 }

@@ -1,9 +1,8 @@
 import { listOfflineFiles, type OfflineFile } from '@/domain/offlineFiles';
-import { buildTables } from '@/domain/projectTables';
 import { ApiError } from '@/services/api/errors';
 import type { FileStore } from '@/services/files/fileStore';
 import type { MissingFileCounts, SyncActivity } from '@/types/sync';
-import { groupBy, splitIntoChunks } from '@/utils/collections';
+import { splitIntoChunks } from '@/utils/collections';
 import { yieldToEventLoop } from '@/utils/concurrency';
 
 import type { FileTransfers } from './fileTransfers';
@@ -25,7 +24,8 @@ async function filterMissingFiles(
   files: OfflineFile[],
 ): Promise<OfflineFile[]> {
   const missingFiles: OfflineFile[] = [];
-  for (const [index, file] of files.entries()) {
+  const uncheckedFiles = files.filter((file) => !fileStore.isKnownFile(file));
+  for (const [index, file] of uncheckedFiles.entries()) {
     if ((index + 1) % CHECK_COUNT_PER_TASK === 0) await yieldToEventLoop();
     if (!(await fileStore.hasFile(file))) missingFiles.push(file);
   }
@@ -64,14 +64,11 @@ function countMissingFiles(files: OfflineFile[]): MissingFileCounts {
 /** Counts the files that each project lacks for offline use, and then downloads them. */
 export async function downloadOfflineFiles(options: DownloadOptions): Promise<void> {
   const { replica, fileStore, onActivity } = options;
-  const recordsByProjectId = groupBy(
-    replica.listConfirmedRecords(),
-    ({ record }) => record.projectId,
-  );
   const missingFilesByProjectId = new Map<string, OfflineFile[]>();
 
-  for (const [projectId, records] of recordsByProjectId) {
-    const files = await filterMissingFiles(fileStore, listOfflineFiles(buildTables(records)));
+  for (const projectId of replica.listConfirmedProjectIds()) {
+    const offlineFiles = listOfflineFiles(replica.getConfirmedTables(projectId));
+    const files = await filterMissingFiles(fileStore, offlineFiles);
     missingFilesByProjectId.set(projectId, files);
     onActivity({ kind: 'download', projectId, counts: countMissingFiles(files) });
   }

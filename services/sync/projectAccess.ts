@@ -37,8 +37,7 @@ export function buildEndedAccessMutation(
   const queuedIds = new Set(
     [...queues.changes, ...queues.uploads].map(({ projectId }) => projectId),
   );
-  const storedIds = new Set(replica.listConfirmedRecords().map(({ record }) => record.projectId));
-  const endedIds = [...storedIds].filter((id) => !accessibleIds.includes(id));
+  const endedIds = replica.listConfirmedProjectIds().filter((id) => !accessibleIds.includes(id));
   const readOnlyProjectIds = endedIds.filter((id) => queuedIds.has(id));
   const removableIds = endedIds.filter((id) => !queuedIds.has(id));
 

@@ -232,5 +232,5 @@ it('does not let a Discard remove a project whose access the restore gave back',
 
   await discardProject(context, factory.projectId);
 
-  expect(context.replica.listConfirmedRecords()).toEqual(factory.records);
+  expect(new Set(context.replica.listConfirmedRecords())).toEqual(new Set(factory.records));
 });

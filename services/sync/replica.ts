@@ -1,12 +1,12 @@
 import { isConfirmed } from '@/domain/changes';
-import { getRecordAddress, getRecordKey } from '@/domain/queue';
+import { getRecordAddress } from '@/domain/queue';
 import type {
   AccountMutation,
   AccountStorage,
   AccountValues,
   ValuesBuilder,
 } from '@/services/storage/accountStorage';
-import type { AnyRecord, Defect, EntityRecord } from '@/types/records';
+import type { AnyRecord, Defect, EntityRecord, ProjectTables } from '@/types/records';
 import type {
   FileReference,
   NumberChange,
@@ -20,6 +20,7 @@ import type {
 import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
 
+import { ConfirmedRecords } from './confirmedRecords';
 import { ReadOnlyProjectError } from './errors';
 import { expandCascade, overlayChanges } from './overlay';
 
@@ -53,8 +54,8 @@ export class Replica {
   /** The change ids and file keys that must not be sent yet. `PausedActions` maintains it. */
   readonly pausedIds = new Set<string>();
   private readonly runExclusively = createMutex();
-  private readonly confirmedRecords = new Map<string, EntityRecord>();
-  private changesByRecordKey = new Map<string, PendingChange[]>();
+  private readonly confirmedRecords = new ConfirmedRecords();
+  private changesByEntityId = new Map<string, PendingChange[]>();
   private changes: PendingChange[] = [];
   private uploads: PendingUpload[] = [];
   private lastEntryId = 0;
@@ -94,20 +95,29 @@ export class Replica {
   }
 
   getConfirmedRecord(address: RecordAddress): AnyRecord | undefined {
-    return this.confirmedRecords.get(getRecordKey(address))?.record;
+    return this.confirmedRecords.findRecord(address);
+  }
+
+  listConfirmedProjectIds(): string[] {
+    return this.confirmedRecords.listProjectIds();
+  }
+
+  /** Without tombstones. Read them before the next `await`: a mutation changes them in place. */
+  getConfirmedTables(projectId: string): ProjectTables {
+    return this.confirmedRecords.getTables(projectId);
   }
 
   /** Tombstones included. */
   listConfirmedRecords(): EntityRecord[] {
-    return [...this.confirmedRecords.values()];
+    return this.confirmedRecords.listRecords();
   }
 
   /** Keeps the `records` whose `rowVersion` is higher than the stored one, lowest first. */
   filterNewerRecords(records: EntityRecord[]): EntityRecord[] {
     return records
       .filter((entry) => {
-        const storedEntry = this.confirmedRecords.get(getRecordKey(getRecordAddress(entry)));
-        return entry.record.rowVersion > (storedEntry?.record.rowVersion ?? 0);
+        const storedRecord = this.getConfirmedRecord(getRecordAddress(entry));
+        return entry.record.rowVersion > (storedRecord?.rowVersion ?? 0);
       })
       .sort((left, right) => left.record.rowVersion - right.record.rowVersion);
   }
@@ -165,13 +175,17 @@ export class Replica {
     }
   }
 
+  private listRecordChanges({ entity, entityId }: RecordAddress): PendingChange[] {
+    return this.changesByEntityId.get(entityId)?.filter((change) => change.entity === entity) ?? [];
+  }
+
   private getVisibleRecord(address: RecordAddress): AnyRecord | null {
     let record = this.getConfirmedRecord(address);
     // A deleted project stays listed for its unsent work.
     if (record && this.values.readOnlyProjectIds.includes(record.id)) {
       record = { ...record, deletedAt: null };
     }
-    return overlayChanges(record, this.changesByRecordKey.get(getRecordKey(address)) ?? []);
+    return overlayChanges(record, this.listRecordChanges(address));
   }
 
   private addNumberChanges(mutation: AccountMutation): AccountMutation {
@@ -183,8 +197,7 @@ export class Replica {
       const address = getRecordAddress(entry);
       // A deleted defect counts too, since it can be restored.
       const shownDefect = (this.getConfirmedRecord(address) ??
-        this.changesByRecordKey.get(getRecordKey(address))?.[0]?.optimisticRecord) as
-        Defect | undefined;
+        this.listRecordChanges(address)[0]?.optimisticRecord) as Defect | undefined;
       if (!shownDefect || shownDefect.number === number) continue;
       changesByDefectId.set(defectId, {
         projectId,
@@ -205,15 +218,13 @@ export class Replica {
   }
 
   private applyMutation({ saved = {}, removed = {}, values }: AccountMutation): void {
-    for (const entry of saved.records ?? [])
-      this.confirmedRecords.set(getRecordKey(getRecordAddress(entry)), entry);
-    for (const entry of removed.records ?? [])
-      this.confirmedRecords.delete(getRecordKey(getRecordAddress(entry)));
+    this.confirmedRecords.saveRecords(saved.records ?? []);
+    this.confirmedRecords.removeRecords(removed.records ?? []);
 
     this.values = { ...this.values, ...values };
     const changes = updateQueue(this.changes, saved.changes, removed.changes);
     if (changes !== this.changes) {
-      this.changesByRecordKey = groupBy(changes.flatMap(expandCascade), getRecordKey);
+      this.changesByEntityId = groupBy(changes.flatMap(expandCascade), ({ entityId }) => entityId);
     }
     this.changes = changes;
     this.uploads = updateQueue(this.uploads, saved.uploads, removed.uploads);
@@ -225,11 +236,11 @@ export class Replica {
       ...[saved, removed].flatMap(({ changes = [] }) => changes.flatMap(expandCascade)),
       ...this.values.readOnlyProjectIds.map(getProjectAddress),
     ];
-    const recordUpdates = addresses.map(({ projectId, entity, entityId }) => ({
-      projectId,
-      entity,
-      entityId,
-      record: this.getVisibleRecord({ projectId, entity, entityId }),
+    const recordUpdates = addresses.map((address) => ({
+      projectId: address.projectId,
+      entity: address.entity,
+      entityId: address.entityId,
+      record: this.getVisibleRecord(address),
     }));
     this.onUpdate({ recordUpdates, values: this.values, ...this.getQueues() });
   }

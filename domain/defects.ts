@@ -39,8 +39,13 @@ export function hasOpenDispute(defect: Defect): boolean {
   return defect.isDisputed && isOpen(defect);
 }
 
-export function countDefects(defects: Defect[]): DefectCounts {
-  const today = formatIsoDate(new Date());
+/** Returns a copy of `defects` in ascending number order. */
+export function sortByNumber(defects: Defect[]): Defect[] {
+  return [...defects].sort((left, right) => left.number - right.number);
+}
+
+/** `today` is an ISO date. */
+export function countDefects(defects: Defect[], today = formatIsoDate(new Date())): DefectCounts {
   const openDefects = defects.filter(isOpen);
   return {
     totalCount: defects.length,

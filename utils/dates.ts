@@ -1,4 +1,5 @@
 import { format } from 'date-fns/format';
+import { formatISO } from 'date-fns/formatISO';
 import { de } from 'date-fns/locale/de';
 import { enGB } from 'date-fns/locale/en-GB';
 import { fr } from 'date-fns/locale/fr';
@@ -26,7 +27,7 @@ export function formatUtcOffset(isoTimestamp: string): string {
 
 /** Returns the local calendar day of `date`, as `2027-01-08`. */
 export function formatIsoDate(date: Date): string {
-  return format(date, 'yyyy-MM-dd');
+  return formatISO(date, { representation: 'date' });
 }
 
 export function formatLocalizedDate(date: Date, pattern: string, language: Language): string {

@@ -1,10 +1,17 @@
 import { shallowEqual, useDispatch, useSelector } from 'react-redux';
 
 import type { DefectDetails } from '@/domain/defectDetails';
-import type { ProjectTables } from '@/types/records';
+import type { DefectCounts } from '@/domain/defects';
+import type { Defect, ProjectTables } from '@/types/records';
 import type { ProjectSyncState } from '@/types/sync';
+import { formatIsoDate } from '@/utils/dates';
 
-import { selectDefectDetails, selectProjectTables } from './selectors';
+import {
+  selectDefectCounts,
+  selectDefectDetails,
+  selectDefects,
+  selectProjectTables,
+} from './selectors';
 import type { AppDispatch, RootState } from './store';
 import { selectIsReadOnly, selectSyncState } from './syncSelectors';
 
@@ -13,6 +20,19 @@ export const useAppSelector = useSelector.withTypes<RootState>();
 
 export function useProjectTables(projectId: string): ProjectTables {
   return useAppSelector((state) => selectProjectTables(state, projectId));
+}
+
+/** By ascending number. */
+export function useDefects(projectId: string): Defect[] {
+  return useAppSelector((state) => selectDefects(state, projectId));
+}
+
+/** Keeps its identity while the counts stay the same. */
+export function useDefectCounts(projectId: string): DefectCounts {
+  return useAppSelector(
+    (state) => selectDefectCounts(state, projectId, formatIsoDate(new Date())),
+    shallowEqual,
+  );
 }
 
 export function useDefectDetails(projectId: string): DefectDetails[] {

@@ -1,9 +1,16 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { shallowEqual } from 'react-redux';
 
-import { type DefectDetails, listDefectDetails } from '@/domain/defectDetails';
+import {
+  areDetailsCurrent,
+  buildDefectDetails,
+  type DefectDetails,
+  type DefectRelations,
+  groupByDefectId,
+} from '@/domain/defectDetails';
+import { countDefects, sortByNumber } from '@/domain/defects';
 import { createEmptyTables } from '@/domain/projectTables';
 import type { Defect, EntityName, ProjectTables } from '@/types/records';
+import { groupBy } from '@/utils/collections';
 
 import type { RootState } from './store';
 
@@ -27,26 +34,54 @@ export const selectProjects = createSelector([(state: RootState) => state.record
     .sort((left, right) => Date.parse(right.createdAt) - Date.parse(left.createdAt)),
 );
 
+const selectUnsortedDefects = createSelector([createTableSelector('defect')], (table) =>
+  Object.values(table),
+);
+
+/** By ascending number. */
+export const selectDefects = createSelector([selectUnsortedDefects], sortByNumber);
+
+export const selectDefectCounts = createSelector(
+  [selectUnsortedDefects, (_state: RootState, _projectId: string, today: string) => today],
+  countDefects,
+);
+
+export const selectDefectsByUnitId = createSelector(
+  [selectUnsortedDefects, createTableSelector('room')],
+  (defects, roomTable) => groupBy(defects, ({ roomId }) => roomTable[roomId]?.unitId),
+);
+
+const selectDefectRelations = createSelector(
+  [
+    createTableSelector('contractor'),
+    createTableSelector('floor'),
+    createTableSelector('unit'),
+    createTableSelector('room'),
+    createSelector([createTableSelector('photo')], (table) => groupByDefectId(table)),
+    createSelector([createTableSelector('fix_report')], (table) => groupByDefectId(table)),
+  ],
+  (contractor, floor, unit, room, photosByDefectId, fixReportsByDefectId): DefectRelations => ({
+    contractor,
+    floor,
+    unit,
+    room,
+    photosByDefectId,
+    fixReportsByDefectId,
+  }),
+);
+
 const detailsByDefect = new WeakMap<Defect, DefectDetails>();
 
-function reuseEqualDetails(details: DefectDetails): DefectDetails {
-  const cachedDetails = detailsByDefect.get(details.defect);
-  if (
-    cachedDetails &&
-    cachedDetails.room === details.room &&
-    cachedDetails.unit === details.unit &&
-    cachedDetails.floor === details.floor &&
-    cachedDetails.contractor === details.contractor &&
-    cachedDetails.latestFixReport === details.latestFixReport &&
-    shallowEqual(cachedDetails.photos, details.photos)
-  ) {
-    return cachedDetails;
-  }
-  detailsByDefect.set(details.defect, details);
+function getDefectDetails(defect: Defect, relations: DefectRelations): DefectDetails {
+  const cachedDetails = detailsByDefect.get(defect);
+  if (cachedDetails && areDetailsCurrent(cachedDetails, relations)) return cachedDetails;
+  const details = buildDefectDetails(defect, relations);
+  detailsByDefect.set(defect, details);
   return details;
 }
 
 /** An item keeps its identity until one of its records changes, so rows can be memoised. */
-export const selectDefectDetails = createSelector([selectProjectTables], (tables) =>
-  listDefectDetails(tables).map(reuseEqualDetails),
+export const selectDefectDetails = createSelector(
+  [selectDefects, selectDefectRelations],
+  (defects, relations) => defects.map((defect) => getDefectDetails(defect, relations)),
 );

@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -10,15 +10,13 @@ import { SyncBadge } from '@/components/layout/SyncBadge';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
-import { countDefects } from '@/domain/defects';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useDefectCounts } from '@/services/redux/hooks';
 import type { Project } from '@/types/records';
 
 export function ProjectCard({ project }: { project: Project }): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const defects = useProjectTables(project.id).defect;
-  const counts = useMemo(() => countDefects(Object.values(defects)), [defects]);
+  const counts = useDefectCounts(project.id);
 
   return (
     <View style={styles.card}>

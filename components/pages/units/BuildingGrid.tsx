@@ -1,13 +1,13 @@
 import { FlashList } from '@shopify/flash-list';
-import { type PropsWithChildren, type ReactElement, useMemo } from 'react';
+import { type PropsWithChildren, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { useLanguage } from '@/components/common/useLanguage';
 import { SPACING } from '@/constants/theme';
 import { getFloorLabelWidth } from '@/domain/buildingGrid';
 import { getShortFloorLabel } from '@/domain/labels';
-import { useProjectTables } from '@/services/redux/hooks';
-import { groupBy } from '@/utils/collections';
+import { useAppSelector } from '@/services/redux/hooks';
+import { selectDefectsByUnitId } from '@/services/redux/selectors';
 
 import { FloorRow } from './FloorRow';
 import type { BuildingActions } from './useBuildingActions';
@@ -22,12 +22,8 @@ interface BuildingGridProps extends PropsWithChildren {
 export function BuildingGrid({ projectId, actions, children }: BuildingGridProps): ReactElement {
   const language = useLanguage();
   const { fontScale } = useWindowDimensions();
-  const { defect, room } = useProjectTables(projectId);
   const floors = useFloorUnits(projectId);
-  const defectsByUnitId = useMemo(
-    () => groupBy(Object.values(defect), ({ roomId }) => room[roomId]?.unitId),
-    [defect, room],
-  );
+  const defectsByUnitId = useAppSelector((state) => selectDefectsByUnitId(state, projectId));
   const labels = floors.map(({ floor }) => getShortFloorLabel(floor, language));
   const labelWidth = getFloorLabelWidth(labels, fontScale);
 

@@ -11,8 +11,7 @@ import { Touchable } from '@/components/common/Touchable';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { SIZES, SPACING, type Tone } from '@/constants/theme';
-import { countDefects } from '@/domain/defects';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useDefectCounts } from '@/services/redux/hooks';
 import type { DefectListPreset, ProjectParams } from '@/types/navigation';
 
 import { FollowUpCard } from './FollowUpCard';
@@ -32,7 +31,7 @@ const PRESET_TAGS: PresetTag[] = [
 export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
-  const counts = countDefects(Object.values(useProjectTables(projectId).defect));
+  const counts = useDefectCounts(projectId);
   const { totalCount, openCount } = counts;
   const tags = PRESET_TAGS.map((tag) => ({ ...tag, count: counts[`${tag.preset}Count`] })).filter(
     ({ count }) => count > 0,

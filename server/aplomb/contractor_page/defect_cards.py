@@ -10,11 +10,13 @@ from sqlmodel import Session
 
 from aplomb.contractor_page import queries
 from aplomb.contractor_page.photo_queries import list_photos
+from aplomb.contractor_page.rows import PhotoSummary, PlanSummary
 from aplomb.contractors.models import Contractor
 from aplomb.defects.contractor_listing import ListedDefect, list_contractor_defects
 from aplomb.defects.disputes import ContractorDispute, get_contractor_disputes
-from aplomb.defects.models import FixReport, Photo
+from aplomb.defects.models import FixReport
 from aplomb.defects.schemas import DefectStatus
+from aplomb.projects.models import Floor
 
 
 class DefectGroup(StrEnum):
@@ -35,8 +37,10 @@ GROUPS_BY_STATUS = {
 
 @dataclass(frozen=True)
 class DefectCard(ListedDefect):
-    photos: list[Photo]
-    is_plan_uploaded: bool
+    photos: list[PhotoSummary]
+    uploaded_plan: PlanSummary | None
+    # The floor of `uploaded_plan`, unless it is the floor of the defect's unit.
+    other_floor: Floor | None
     latest_fix_report: FixReport | None
     dispute: ContractorDispute | None
 
@@ -67,20 +71,25 @@ def load_defect_cards(
     """Return the cards of `group` and the card of `defect_id`, in the order of the list."""
     statuses = [status for status in DefectStatus if GROUPS_BY_STATUS[status] == group]
     listed_defects = list_contractor_defects(session, contractor, statuses, defect_id)
-    uploaded_plan_ids = queries.get_uploaded_plan_ids(session, contractor)
+    plans = {plan.id: plan for plan in queries.list_uploaded_plans(session, contractor)}
     disputes = get_contractor_disputes(session, contractor)
     fix_reports = queries.list_fix_reports(session, contractor)
     latest_fix_reports = {fix_report.defect_id: fix_report for fix_report in fix_reports}
-    photos_by_defect_id: dict[UUID, list[Photo]] = defaultdict(list)
+    photos_by_defect_id: dict[UUID, list[PhotoSummary]] = defaultdict(list)
     for photo in list_photos(session, contractor):
         photos_by_defect_id[photo.defect_id].append(photo)
 
     def build_card(listed_defect: ListedDefect) -> DefectCard:
         defect = listed_defect.defect
+        plan = plans.get(defect.plan_id) if defect.plan_id else None
+        other_floor = None
+        if plan and plan.floor_id != listed_defect.floor_id:
+            other_floor = session.get_one(Floor, plan.floor_id)
         return DefectCard(
             **vars(listed_defect),
             photos=photos_by_defect_id[defect.id],
-            is_plan_uploaded=defect.plan_id in uploaded_plan_ids,
+            uploaded_plan=plan,
+            other_floor=other_floor,
             latest_fix_report=latest_fix_reports.get(defect.id),
             dispute=disputes.get(defect.id),
         )

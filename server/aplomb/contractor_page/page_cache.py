@@ -14,12 +14,14 @@ from starlette.datastructures import Headers
 from aplomb.clock import convert_to_site_date, get_current_time
 from aplomb.contractor_page.defect_cards import DefectGroup
 from aplomb.contractor_page.link import Link
-from aplomb.contractor_page.queries import get_uploaded_plan_ids
+from aplomb.contractor_page.queries import count_uploaded_plans
 from aplomb.contractor_page.rendering import render_defect_list
 from aplomb.projects.models import Project
 
 MAX_CACHE_BYTES = 16 * 1024 * 1024
 CACHE_TTL_SECONDS = 600
+# The default, 9, takes a quarter longer and saves 3 % of the bytes.
+COMPRESSION_LEVEL = 6
 
 
 def _build_cache_key(session: Session, link: Link, group: DefectGroup) -> Hashable:
@@ -32,7 +34,7 @@ def _build_cache_key(session: Session, link: Link, group: DefectGroup) -> Hashab
         # The contractor was loaded earlier, so it can be older than last_row_version.
         link.contractor.row_version,
         # The upload of a plan changes no record.
-        frozenset(get_uploaded_plan_ids(session, link.contractor)),
+        count_uploaded_plans(session, link.contractor),
         convert_to_site_date(get_current_time()),
     )
 
@@ -44,8 +46,9 @@ def _build_cache_key(session: Session, link: Link, group: DefectGroup) -> Hashab
     condition=Condition(),
 )
 def get_compressed_list(session: Session, link: Link, group: DefectGroup) -> bytes:
+    page = render_defect_list(session, link, group, None).encode()
     # Without a timestamp, an unchanged list keeps its ETag.
-    return gzip.compress(render_defect_list(session, link, group, None).encode(), mtime=0)
+    return gzip.compress(page, COMPRESSION_LEVEL, mtime=0)
 
 
 def create_page_response(compressed_page: bytes, request_headers: Headers) -> Response:

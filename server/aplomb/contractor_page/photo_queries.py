@@ -5,16 +5,18 @@ from uuid import UUID
 from sqlmodel import Session, col, or_, select
 from sqlmodel.sql.expression import SelectOfScalar
 
+from aplomb.contractor_page.rows import PhotoSummary
 from aplomb.contractors.models import Contractor
 from aplomb.defects.contractor_listing import select_contractor_defects
 from aplomb.defects.models import Defect, FixReport, Photo
 from aplomb.defects.schemas import PhotoRole
+from aplomb.models import load_rows
 
 
-def list_photos(session: Session, contractor: Contractor) -> list[Photo]:
+def list_photos(session: Session, contractor: Contractor) -> list[PhotoSummary]:
     """Return the photos of all the contractor's defects, initial photos first."""
     order = (col(Photo.role) != PhotoRole.INITIAL, col(Photo.taken_at))
-    return list(session.exec(_select_photos(contractor).order_by(*order)))
+    return load_rows(session, _select_photos(contractor).order_by(*order), PhotoSummary)
 
 
 def find_photo(session: Session, contractor: Contractor, photo_id: UUID) -> Photo | None:

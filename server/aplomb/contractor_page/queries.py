@@ -6,11 +6,13 @@ from uuid import UUID
 from sqlmodel import Session, col, func, select
 from sqlmodel.sql.expression import SelectOfScalar
 
+from aplomb.contractor_page.rows import PlanSummary
 from aplomb.contractors.models import Contractor
 from aplomb.defects.contractor_listing import select_contractor_defects
 from aplomb.defects.models import Defect, DefectEvent, FixReport
 from aplomb.defects.schemas import DefectEventKind, DefectStatus
 from aplomb.files.models import StoredFile
+from aplomb.models import load_rows
 from aplomb.plans.models import Plan
 
 
@@ -48,13 +50,21 @@ def find_latest_dispute(
     return session.exec(query.order_by(col(DefectEvent.row_version).desc())).first()
 
 
-def get_uploaded_plan_ids(session: Session, contractor: Contractor) -> set[UUID]:
-    query = select(Plan.id).where(
+def list_uploaded_plans(session: Session, contractor: Contractor) -> list[PlanSummary]:
+    return load_rows(session, _select_uploaded_plans(contractor), PlanSummary)
+
+
+def count_uploaded_plans(session: Session, contractor: Contractor) -> int:
+    plans = _select_uploaded_plans(contractor).subquery()
+    return session.exec(select(func.count()).select_from(plans)).one()
+
+
+def _select_uploaded_plans(contractor: Contractor) -> SelectOfScalar[Plan]:
+    return select(Plan).where(
         Plan.project_id == contractor.project_id,
         StoredFile.project_id == Plan.project_id,
         StoredFile.key == Plan.pdf_key,
     )
-    return set(session.exec(query))
 
 
 def _select_fix_reports(contractor: Contractor) -> SelectOfScalar[FixReport]:

@@ -6,7 +6,7 @@ from jinja2 import Environment, PackageLoader, StrictUndefined
 
 from aplomb.clock import convert_to_site_date, get_current_time
 from aplomb.contractor_page.forms import MAX_NOTE_LENGTH
-from aplomb.contractor_page.image_urls import get_crop_url, get_floor_image_url, get_photo_url
+from aplomb.contractor_page.image_urls import get_crop_url, get_floor_image_url, get_photo_urls
 from aplomb.contractor_page.static_files import STATIC_PATH
 from aplomb.defects.contractor_listing import get_record_text
 from aplomb.i18n import Translator, format_date, load_messages
@@ -25,7 +25,7 @@ environment.filters.update(format_date=format_date, convert_to_site_date=convert
 environment.globals.update(
     render_icon=cache(heroicon_outline),
     static_path=STATIC_PATH,
-    get_photo_url=get_photo_url,
+    get_photo_urls=get_photo_urls,
     get_crop_url=get_crop_url,
     get_floor_image_url=get_floor_image_url,
     get_record_text=get_record_text,

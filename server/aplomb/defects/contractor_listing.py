@@ -3,20 +3,22 @@
 import re
 from collections.abc import Collection
 from dataclasses import dataclass
+from datetime import date
 from functools import lru_cache
 from pathlib import Path
 from uuid import UUID
 
 from natsort import natsort_keygen, ns
-from sqlalchemy.orm import selectinload
+from sqlalchemy.orm import joinedload
 from sqlmodel import Session, col, or_, select
 from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
-from aplomb.defects.schemas import DefectStatus
+from aplomb.defects.schemas import ClosureReason, DefectStatus, Priority
 from aplomb.i18n import load_messages
-from aplomb.projects.models import Unit
+from aplomb.models import load_rows
+from aplomb.projects.models import Room, Unit
 from aplomb.projects.schemas import UnitKind
 from aplomb.schemas import Language, Translations
 
@@ -29,12 +31,44 @@ ACTIONABLE_STATUSES = (DefectStatus.OPEN, DefectStatus.NONCOMPLIANT)
 _get_natural_key = lru_cache(natsort_keygen(alg=ns.IGNORECASE))
 
 
+@dataclass(frozen=True, slots=True)
+class DefectSummary:
+    """The columns of a defect that a list needs."""
+
+    id: UUID
+    row_version: int
+    number: int
+    room_id: UUID
+    plan_id: UUID | None
+    x: float | None
+    y: float | None
+    title: str
+    translations: Translations | None
+    description: str
+    priority: Priority
+    status: DefectStatus
+    closure_reason: ClosureReason | None
+    is_disputed: bool
+    reinspection_note: str
+    due_date: date | None
+
+
+@dataclass(frozen=True, slots=True)
+class RoomSummary:
+    id: UUID
+    unit_id: UUID
+    name: str
+    translations: Translations | None
+    order: int
+
+
 @dataclass(frozen=True)
 class ListedDefect:
-    defect: Defect
+    defect: Defect | DefectSummary
     title: str
     location: str
     room_name: str
+    floor_id: UUID | None
 
 
 def select_contractor_defects(contractor: Contractor) -> SelectOfScalar[Defect]:
@@ -55,20 +89,36 @@ def list_contractor_defects(
     """
     is_listed = or_(col(Defect.status).in_(statuses), Defect.id == additional_defect_id)
     query = select_contractor_defects(contractor).where(is_listed)
-    defects = session.exec(query.options(selectinload("*"))).all()
-    return [
-        translate_defect(defect, contractor.language)
-        for defect in sorted(defects, key=_get_sort_key)
-    ]
+    defects = load_rows(session, query, DefectSummary)
+    room_query = select(Room).where(col(Room.id).in_({defect.room_id for defect in defects}))
+    rooms = {room.id: room for room in load_rows(session, room_query, RoomSummary)}
+    unit_query = select(Unit).where(col(Unit.id).in_({room.unit_id for room in rooms.values()}))
+    units = {unit.id: unit for unit in session.exec(unit_query.options(joinedload("*")))}
+
+    def get_sort_key(defect: DefectSummary) -> tuple[object, ...]:
+        room = rooms[defect.room_id]
+        return (_get_unit_sort_key(units[room.unit_id]), room.order, defect.number)
+
+    def build_listed_defect(defect: DefectSummary) -> ListedDefect:
+        room = rooms[defect.room_id]
+        return _build_listed_defect(defect, room, units[room.unit_id], contractor.language)
+
+    return [build_listed_defect(defect) for defect in sorted(defects, key=get_sort_key)]
 
 
 def translate_defect(defect: Defect, language: Language) -> ListedDefect:
-    room = defect.room
+    return _build_listed_defect(defect, defect.room, defect.room.unit, language)
+
+
+def _build_listed_defect(
+    defect: Defect | DefectSummary, room: Room | RoomSummary, unit: Unit, language: Language
+) -> ListedDefect:
     return ListedDefect(
         defect=defect,
         title=get_record_text(defect.title, defect.translations, language),
-        location=format_location(room.unit, language),
+        location=format_location(unit, language),
         room_name=get_record_text(room.name, room.translations, language),
+        floor_id=unit.floor_id,
     )
 
 
@@ -77,16 +127,14 @@ def get_record_text(typed_text: str, translations: Translations | None, language
     return getattr(translations, language) if translations else typed_text
 
 
-def _get_sort_key(defect: Defect) -> tuple[object, ...]:
-    unit = defect.room.unit
+def _get_unit_sort_key(unit: Unit) -> tuple[object, ...]:
+    floor = unit.floor
     return (
-        unit.floor is None,
-        unit.floor.order if unit.floor else 0,
-        _get_natural_key(unit.floor.label if unit.floor else ""),
+        floor is None,
+        floor.order if floor else 0,
+        _get_natural_key(floor.label if floor else ""),
         unit.kind == UnitKind.APARTMENT,
         _get_natural_key(unit.label),
-        defect.room.order,
-        defect.number,
     )
 
 

@@ -1,7 +1,4 @@
-"""The columns that an export reads from the large tables.
-
-ORM objects would take several times the memory and the loading time.
-"""
+"""The columns that an export reads from the large tables."""
 
 from dataclasses import dataclass
 from datetime import date, datetime

@@ -1,13 +1,10 @@
 """The records of an export's scope, read in one short transaction and used without a session."""
 
 from collections.abc import Sequence
-from dataclasses import dataclass, fields
+from dataclasses import dataclass
 from datetime import datetime
-from typing import Any, TypeVar
 from uuid import UUID
 
-from sqlalchemy import ColumnElement
-from sqlalchemy import select as select_columns
 from sqlalchemy.orm import selectinload
 from sqlmodel import Session, and_, col, or_, select
 
@@ -16,14 +13,13 @@ from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect, DefectEvent, FixReport, Photo
 from aplomb.exports.rows import DefectRow, EventRow, FileRow, FixRow, PhotoRow
 from aplomb.files.models import StoredFile
+from aplomb.models import load_rows
 from aplomb.notices.models import DefectNotice
 from aplomb.plans.models import Plan
 from aplomb.projects.models import Floor, Project, Room, Unit
 from aplomb.report_mails.models import ReportMail
 from aplomb.reports.models import Report, Signatory
 from aplomb.reports.schemas import ReportStatus, SignatureStatus
-
-RowT = TypeVar("RowT", DefectRow, EventRow, FileRow, FixRow, PhotoRow)
 
 
 @dataclass(frozen=True)
@@ -69,12 +65,15 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
             col(Defect.room_id).in_([room.id for room in rooms]), col(Defect.deleted_at).is_(None)
         )
     defect_ids = select(Defect.id).where(is_scope_defect)
-    defects = load_rows(session, Defect, DefectRow, is_scope_defect)
-    events = load_rows(session, DefectEvent, EventRow, col(DefectEvent.defect_id).in_(defect_ids))
-    fixes = load_rows(session, FixReport, FixRow, col(FixReport.defect_id).in_(defect_ids))
+    defects = load_rows(session, select(Defect).where(is_scope_defect), DefectRow)
+    is_scope_event = col(DefectEvent.defect_id).in_(defect_ids)
+    events = load_rows(session, select(DefectEvent).where(is_scope_event), EventRow)
+    is_scope_fix = col(FixReport.defect_id).in_(defect_ids)
+    fixes = load_rows(session, select(FixReport).where(is_scope_fix), FixRow)
     is_scope_photo = and_(col(Photo.defect_id).in_(defect_ids), col(Photo.deleted_at).is_(None))
-    photos = load_rows(session, Photo, PhotoRow, is_scope_photo)
-    files = load_rows(session, StoredFile, FileRow, col(StoredFile.project_id) == project_id)
+    photos = load_rows(session, select(Photo).where(is_scope_photo), PhotoRow)
+    is_project_file = StoredFile.project_id == project_id
+    files = load_rows(session, select(StoredFile).where(is_project_file), FileRow)
 
     reports = load_reports(session, project_id, unit_id)
     scope_unit = session.get_one(Unit, unit_id) if unit_id else None
@@ -96,14 +95,6 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
         notices=load_notices(session, project_id),
         files={file.key: file for file in files},
     )
-
-
-def load_rows(
-    session: Session, model: type[Any], row_class: type[RowT], condition: ColumnElement[bool]
-) -> list[RowT]:
-    columns = [getattr(model, field.name) for field in fields(row_class)]
-    rows = session.connection().execute(select_columns(*columns).where(condition))
-    return [row_class(*row) for row in rows]
 
 
 def load_plans(

@@ -5,7 +5,6 @@ from datetime import date
 
 from aplomb.clock import convert_to_site_date
 from aplomb.defects.contractor_listing import ListedDefect
-from aplomb.defects.models import Defect
 from aplomb.defects.schemas import DefectStatus
 from aplomb.i18n import Translator, format_date
 from aplomb.mailing.defect_mail import DefectRow, DefectSection, truncate_note
@@ -46,11 +45,12 @@ def build_row(
         title=listed.title,
         details=details,
         note=truncate_note(listed.defect.description),
-        warnings=list_warnings(translator, listed.defect, is_overdue=is_overdue),
+        warnings=list_warnings(translator, listed, is_overdue=is_overdue),
     )
 
 
-def list_warnings(translator: Translator, defect: Defect, *, is_overdue: bool) -> list[str]:
+def list_warnings(translator: Translator, listed: ListedDefect, *, is_overdue: bool) -> list[str]:
+    defect = listed.defect
     warnings = []
     if is_overdue:
         warnings.append(translator.get_text("overdue"))

@@ -1,4 +1,4 @@
-{% from "forms.html" import render_dispute_form, render_fix_form with context %}
+{% from "forms.html" import render_forms with context %}
 {% from "gallery.html" import render_gallery with context %}
 {% from "message.html" import render_message %}
 
@@ -75,17 +75,14 @@
   {% if status == "noncompliant" and defect.reinspection_note %}
     {{ render_remark(texts["reinspection_reason"], defect.reinspection_note, "error") }}
   {% endif %}
-  {% if card.photos or defect.plan %}
+  {% if card.photos or defect.plan_id %}
     {{ render_gallery(card) }}
   {% endif %}
   {% if group == "open" %}
     {% if card.dispute %}
       {{ render_dispute(card.dispute) }}
     {% endif %}
-    {{ render_fix_form(defect, feedback.rejected_form if feedback and feedback.is_fix_rejected else none) }}
-    {% if not defect.is_disputed %}
-      {{ render_dispute_form(defect, feedback.rejected_form if feedback and feedback.is_dispute_rejected else none) }}
-    {% endif %}
+    {{ render_forms(defect, feedback) }}
   {% elif card.latest_fix_report %}
     {% set fix_report = card.latest_fix_report %}
     {{ render_remark(texts["fix_reported_on"].format(date=fix_report.submitted_at | convert_to_site_date | format_date), fix_report.note, "neutral") }}

@@ -6,8 +6,9 @@
 
 {% macro render_photo(photo) %}
 {% if photo.uploaded %}
-  <a class="tile{% if photo.markup_svg_path %} has-markup{% endif %}" href="{{ get_photo_url(page_path, photo, 'full') }}">
-    <img loading="lazy" src="{{ get_photo_url(page_path, photo, 'thumbnail') }}" alt="{{ texts['photo_' ~ photo.role] }}">
+  {% set urls = get_photo_urls(page_path, photo) %}
+  <a class="tile{% if photo.markup_svg_path %} has-markup{% endif %}" href="{{ urls['full'] }}">
+    <img loading="lazy" src="{{ urls['thumbnail'] }}" alt="{{ texts['photo_' ~ photo.role] }}">
     {% if photo.role != "initial" %}
       <span class="tile-caption" aria-hidden="true">{{ texts["photo_" ~ photo.role] }}</span>
     {% endif %}
@@ -19,21 +20,21 @@
 
 {# The first row holds the first photo and the crop, however many photos follow. #}
 {% macro render_gallery(card) %}
-{% set defect, plan = card.defect, card.defect.plan %}
+{% set defect, plan, other_floor = card.defect, card.uploaded_plan, card.other_floor %}
 <div class="gallery">
   {% if card.photos %}
     {{ render_photo(card.photos[0]) }}
   {% endif %}
-  {% if card.is_plan_uploaded %}
+  {% if plan %}
     <a class="tile crop" href="{{ page_path }}/defects/{{ defect.id }}/plan#detail" title="{{ texts['plan_open'] }}">
       <img loading="lazy" src="{{ get_crop_url(page_path, defect, plan) }}" alt="{{ texts['plan_crop'] }}">
       <span class="marker" aria-hidden="true">{{ defect.number }}</span>
       {{ render_icon("magnifying-glass-plus", size=16) }}
-      {% if plan.floor_id != defect.room.unit.floor_id %}
-        <span class="tile-caption">{{ get_record_text(plan.floor.label, plan.floor.translations, language) }}</span>
+      {% if other_floor %}
+        <span class="tile-caption">{{ get_record_text(other_floor.label, other_floor.translations, language) }}</span>
       {% endif %}
     </a>
-  {% elif plan %}
+  {% elif defect.plan_id %}
     {{ render_placeholder("map", texts["plan_not_uploaded"]) }}
   {% endif %}
   {% for photo in card.photos[1:] %}

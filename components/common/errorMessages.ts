@@ -16,6 +16,7 @@ const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys
   invalid_code: 'common.errors.invalidCode',
   expired_code: 'common.errors.expiredCode',
   too_many_attempts: 'common.errors.tooManyAttempts',
+  service_unavailable: 'common.errors.serviceUnavailable',
   validation_failed: 'common.errors.invalidInput',
   not_project_owner: 'common.errors.notProjectOwner',
   project_not_found: 'common.errors.projectNotFound',

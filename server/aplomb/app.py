@@ -1,3 +1,4 @@
+import logging
 from importlib.metadata import version
 from typing import Any
 
@@ -6,8 +7,8 @@ from fastapi.openapi.constants import REF_TEMPLATE
 from pydantic.alias_generators import to_camel
 from pydantic.json_schema import models_json_schema
 from starlette.middleware.gzip import DEFAULT_EXCLUDED_CONTENT_TYPES, GZipMiddleware
+from starlette.types import ASGIApp
 
-from aplomb.access_log import install_access_log_filter
 from aplomb.accounts.router import router as accounts_router
 from aplomb.adapters import Adapters
 from aplomb.contractor_page.error_pages import ErrorPageMiddleware
@@ -22,6 +23,7 @@ from aplomb.exports.router import router as exports_router
 from aplomb.files.router import router as files_router
 from aplomb.files.validation import PDF_CONTENT_TYPE
 from aplomb.health import router as health_router
+from aplomb.logs.requests import RequestLogMiddleware, redact_uvicorn_access_record
 from aplomb.notices.router import router as notices_router
 from aplomb.projects.account_router import router as member_accounts_router
 from aplomb.projects.router import router as projects_router
@@ -54,6 +56,10 @@ ROUTERS = (
 
 
 class AplombApi(FastAPI):
+    def build_middleware_stack(self) -> ASGIApp:
+        """Wrap the whole stack, since a 500 bypasses what `add_middleware` adds."""
+        return RequestLogMiddleware(super().build_middleware_stack())
+
     def openapi(self) -> dict[str, Any]:
         """Add the `<Entity>Fields` schemas of sync payloads, which no route's signature names."""
         document = super().openapi()
@@ -83,5 +89,5 @@ def create_app(settings: AppSettings, adapters: Adapters) -> FastAPI:
     install_error_handling(app)
     app.add_middleware(ErrorPageMiddleware)
     app.add_middleware(GZipMiddleware, exclude_content_types=GZIP_EXCLUDED_CONTENT_TYPES)
-    install_access_log_filter()
+    logging.getLogger("uvicorn.access").addFilter(redact_uvicorn_access_record)
     return app

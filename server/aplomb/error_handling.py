@@ -1,14 +1,23 @@
+import logging
 from contextlib import suppress
 
 from fastapi import FastAPI, Request, status
 from fastapi.exceptions import RequestValidationError
 from fastapi.responses import JSONResponse
+from pymysql.constants import CR, ER
+from sqlalchemy.exc import DBAPIError
 from starlette.datastructures import Headers
 from starlette.exceptions import HTTPException
 from starlette.requests import ClientDisconnect, HTTPConnection
 from starlette.types import ASGIApp, Message, Receive, Scope, Send
 
-from aplomb.errors import ApiError, ErrorCode, ErrorResponse, create_validation_error
+from aplomb.errors import (
+    ApiError,
+    ErrorCode,
+    ErrorResponse,
+    ServiceUnavailableError,
+    create_validation_error,
+)
 
 FRAMEWORK_ERROR_CODES = {
     status.HTTP_401_UNAUTHORIZED: ErrorCode.UNAUTHORIZED,
@@ -16,11 +25,21 @@ FRAMEWORK_ERROR_CODES = {
     status.HTTP_405_METHOD_NOT_ALLOWED: ErrorCode.METHOD_NOT_ALLOWED,
     status.HTTP_413_CONTENT_TOO_LARGE: ErrorCode.PAYLOAD_TOO_LARGE,
 }
+DATABASE_OUTAGE_CODES = (
+    CR.CR_CONN_HOST_ERROR,
+    CR.CR_SERVER_GONE_ERROR,
+    CR.CR_SERVER_LOST,
+    ER.CON_COUNT_ERROR,
+    ER.SERVER_SHUTDOWN,
+)
+
+logger = logging.getLogger(__name__)
 
 
 def install_error_handling(app: FastAPI) -> None:
     for error_class in (ApiError, RequestValidationError, HTTPException, Exception):
         app.add_exception_handler(error_class, handle_error)
+    app.add_exception_handler(ServiceUnavailableError, handle_outage)
     app.add_middleware(BodyLimitResponseMiddleware)
 
 
@@ -29,6 +48,17 @@ async def handle_error(request: Request, error: Exception) -> JSONResponse:
     body = ErrorResponse(error_code=api_error.code, message=api_error.message)
     headers = error.headers if isinstance(error, HTTPException) else None
     return JSONResponse(body.model_dump(by_alias=True), api_error.status_code, headers)
+
+
+async def handle_outage(request: Request, error: Exception) -> JSONResponse:
+    logger.warning("A service is unavailable: %s: %s", type(error).__name__, error)
+    return await handle_error(request, error)
+
+
+def is_outage(error: Exception) -> bool:
+    if isinstance(error, DBAPIError) and error.orig and error.orig.args:
+        return error.connection_invalidated or error.orig.args[0] in DATABASE_OUTAGE_CODES
+    return isinstance(error, ServiceUnavailableError)
 
 
 def convert_to_api_error(error: Exception) -> ApiError:
@@ -40,6 +70,8 @@ def convert_to_api_error(error: Exception) -> ApiError:
         case HTTPException():
             code = FRAMEWORK_ERROR_CODES.get(error.status_code, ErrorCode.BAD_REQUEST)
             return ApiError(code, error.detail)
+        case _ if is_outage(error):
+            return ApiError(ErrorCode.SERVICE_UNAVAILABLE, "A service is unavailable; retry later")
         case _:
             return ApiError(ErrorCode.INTERNAL_ERROR, "Internal server error")
 

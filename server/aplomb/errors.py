@@ -43,6 +43,7 @@ class ErrorCode(StrEnum):
     ENCRYPTED_PDF = auto()
     TOO_MANY_ATTEMPTS = auto()
     INTERNAL_ERROR = auto()
+    SERVICE_UNAVAILABLE = auto()
 
 
 STATUS_CODES = {
@@ -81,6 +82,7 @@ STATUS_CODES = {
     ErrorCode.ENCRYPTED_PDF: 422,
     ErrorCode.TOO_MANY_ATTEMPTS: 429,
     ErrorCode.INTERNAL_ERROR: 500,
+    ErrorCode.SERVICE_UNAVAILABLE: 503,
 }
 
 
@@ -99,6 +101,10 @@ class ApiError(Exception):
         self.code = code
         self.message = message
         self.status_code = STATUS_CODES[code]
+
+
+class ServiceUnavailableError(Exception):
+    """A backing service is down. The message is logged only, since it may name an address."""
 
 
 def create_validation_error(problems: Sequence[Mapping[str, Any]]) -> ApiError:

@@ -1,4 +1,5 @@
 from datetime import datetime
+from ipaddress import ip_network
 from typing import Annotated, Literal, TypeVar
 
 from pydantic import (
@@ -14,6 +15,7 @@ from pydantic import (
     ValidationError,
 )
 from pydantic_settings import BaseSettings, SettingsConfigDict
+from sqlalchemy import URL, make_url
 
 from aplomb.clock import SITE_TIME_ZONE
 
@@ -40,9 +42,18 @@ def check_base_url(url: HttpUrl) -> HttpUrl:
     return url
 
 
+def check_proxy_networks(value: str) -> str:
+    """uvicorn ignores a mistyped entry, and with `*` it takes the address that a client claims."""
+    for entry in value.split(","):
+        if ip_network(entry.strip()).prefixlen == 0:
+            raise ValueError("a network of all addresses would trust every client as a proxy")
+    return value
+
+
 BaseUrl = Annotated[HttpUrl, AfterValidator(check_base_url)]
 IsoWeekday = Annotated[int, Field(ge=1, le=7)]
 Hour = Annotated[int, Field(ge=0, le=23)]
+LogLevel = Literal["DEBUG", "INFO", "WARNING", "ERROR"]
 Secret = Annotated[SecretStr, AfterValidator(reject_placeholder)]
 
 
@@ -52,6 +63,13 @@ class EnvironmentSettings(BaseSettings):
 
 class DatabaseSettings(EnvironmentSettings):
     database_url: MySQLDsn
+
+    def build_database_url(self, timeout_seconds: int) -> URL:
+        """Without these options, PyMySQL waits forever for a server that hangs."""
+        timeout = str(timeout_seconds)
+        return make_url(str(self.database_url)).update_query_dict(
+            {"read_timeout": timeout, "write_timeout": timeout}
+        )
 
 
 class LinkSettings(EnvironmentSettings):
@@ -96,6 +114,9 @@ class ProductionSettings(AppSettings, JobSettings, DatabaseSettings):
     smtp_username: str | None = None
     smtp_password: Secret | None = None
     mail_sender_address: EmailStr
+    log_level: LogLevel = "INFO"
+    # Only validated here. uvicorn reads this variable itself, and trusts loopback without it.
+    forwarded_allow_ips: Annotated[str, AfterValidator(check_proxy_networks)] | None = None
 
 
 SettingsT = TypeVar("SettingsT", bound=EnvironmentSettings)

@@ -76,6 +76,15 @@ it('retries the same code after a server error', async () => {
   expect(await screen.findByLabelText('Prénom et nom')).toBeVisible();
 });
 
+it('offers a retry during an outage of the server', async () => {
+  await submitEmail(TEST_USER.email, {
+    'POST /auth/sign-in-code': () => [503, { errorCode: 'service_unavailable' }],
+  });
+
+  expect(await screen.findByRole('alert')).toHaveTextContent(/momentanément indisponible/);
+  expect(screen.getByRole('button', { name: 'Réessayer' })).toBeVisible();
+});
+
 it('offers a retry without a network', async () => {
   await submitEmail(TEST_USER.email);
 

@@ -78,6 +78,7 @@ it('has a reason for every error code of the API except those of sign-in and the
     'invalid_code',
     'method_not_allowed',
     'not_found',
+    'service_unavailable',
     'too_many_attempts',
     'unauthorized',
   ]);

@@ -1,3 +1,4 @@
+from collections.abc import Sequence
 from dataclasses import dataclass
 
 from limits.strategies import RateLimiter
@@ -5,6 +6,7 @@ from limits.strategies import RateLimiter
 from aplomb.adapters.event_bus import EventBus
 from aplomb.adapters.job_queue import JobQueue
 from aplomb.adapters.object_store import ObjectStore
+from aplomb.adapters.service_probes import ServiceProbe
 from aplomb.database import Database
 
 
@@ -17,3 +19,4 @@ class Adapters:
     job_queue: JobQueue
     event_bus: EventBus
     rate_limiter: RateLimiter
+    service_probes: Sequence[ServiceProbe] = ()

@@ -2,13 +2,16 @@ import logging
 from collections.abc import Iterator
 from contextlib import contextmanager
 from dataclasses import asdict
-from typing import Protocol
+from typing import Any, Protocol
 from uuid import UUID
 
 from celery import Celery
+from celery.exceptions import OperationalError
 
 from aplomb.adapters.event_bus import PUBLISH_TIMEOUT_SECONDS
 from aplomb.adapters.mailer import Mail
+from aplomb.errors import ServiceUnavailableError
+from aplomb.logs.tasks import build_task_headers
 
 SEND_MAIL_TASK = "aplomb.send_mail"
 SEND_NOTICE_TASK = "aplomb.send_notice"
@@ -18,11 +21,15 @@ RUN_EXPORT_TASK = "aplomb.run_export"
 EXPORT_QUEUE = "exports"
 # A job that is still due by then has been enqueued again.
 EXPORT_TASK_EXPIRY_SECONDS = 300
+# Replaces the arguments of a mail's task, and so its sign-in code, in Celery's logs and events.
+MAIL_ARGUMENTS_REPR = "<mail>"
 
 logger = logging.getLogger(__name__)
 
 
 class JobQueue(Protocol):
+    """Each method may raise `ServiceUnavailableError`."""
+
     def enqueue_mail(self, mail: Mail) -> None:
         """`mail` passes through Redis as JSON, so it must have no attachment."""
 
@@ -61,14 +68,13 @@ class CeleryJobQueue:
         }
 
     def enqueue_mail(self, mail: Mail) -> None:
-        # kwargsrepr keeps sign-in codes out of the worker's log.
-        self._celery_app.send_task(SEND_MAIL_TASK, kwargs=asdict(mail), kwargsrepr="<mail>")
+        self._send_task(SEND_MAIL_TASK, kwargs=asdict(mail), kwargsrepr=MAIL_ARGUMENTS_REPR)
 
     def enqueue_notice(self, notice_id: UUID) -> None:
-        self._celery_app.send_task(SEND_NOTICE_TASK, kwargs={"notice_id": str(notice_id)})
+        self._send_task(SEND_NOTICE_TASK, kwargs={"notice_id": str(notice_id)})
 
     def enqueue_report_mail(self, mail_id: UUID) -> None:
-        self._celery_app.send_task(SEND_REPORT_MAIL_TASK, kwargs={"mail_id": str(mail_id)})
+        self._send_task(SEND_REPORT_MAIL_TASK, kwargs={"mail_id": str(mail_id)})
 
     def enqueue_final_file(self, job_id: UUID) -> None:
         self._enqueue_export(job_id, EXPORT_QUEUE)
@@ -77,9 +83,15 @@ class CeleryJobQueue:
         self._enqueue_export(job_id, self._celery_app.conf.task_default_queue)
 
     def _enqueue_export(self, job_id: UUID, queue_name: str) -> None:
-        self._celery_app.send_task(
+        self._send_task(
             RUN_EXPORT_TASK,
             kwargs={"job_id": str(job_id)},
             queue=queue_name,
             expires=EXPORT_TASK_EXPIRY_SECONDS,
         )
+
+    def _send_task(self, task_name: str, **options: Any) -> None:
+        try:
+            self._celery_app.send_task(task_name, headers=build_task_headers(), **options)
+        except OperationalError as error:
+            raise ServiceUnavailableError(f"task {task_name} was not queued: {error}") from error

@@ -4,22 +4,25 @@ from contextlib import AbstractContextManager, closing, contextmanager, suppress
 from datetime import datetime
 from typing import Any, Protocol
 
-import boto3
-from botocore.config import Config
 from botocore.exceptions import BotoCoreError, ClientError
 from botocore.response import StreamingBody
 
 from aplomb.adapters.object_writer import ObjectWriter
+from aplomb.adapters.s3_client import create_s3_client
+from aplomb.errors import ServiceUnavailableError
 from aplomb.settings import ProductionSettings
 
 CHUNK_BYTE_COUNT = 256 * 1024
+# The attempts at a hung store end within a proxy's usual timeout of 60 s.
+REQUEST_TIMEOUT_SECONDS = 15
+ATTEMPT_COUNT = 3
 
 ChunkStream = Generator[bytes, None, None]
 
 logger = logging.getLogger(__name__)
 
 
-class ObjectStoreUnavailableError(Exception):
+class ObjectStoreUnavailableError(ServiceUnavailableError):
     """The store was unreachable or refused the request."""
 
 
@@ -62,21 +65,11 @@ def convert_s3_errors() -> Iterator[None]:
 class S3ObjectStore:
     def __init__(self, settings: ProductionSettings) -> None:
         self._bucket = settings.s3_bucket
-        self._client = boto3.client(
-            "s3",
-            endpoint_url=str(settings.s3_endpoint_url),
-            region_name=settings.s3_region,
-            aws_access_key_id=settings.s3_access_key_id,
-            aws_secret_access_key=settings.s3_secret_access_key.get_secret_value(),
-            config=Config(
-                connect_timeout=5,
-                # Three attempts at a hung store then end within a proxy's usual 60 s timeout.
-                read_timeout=15,
-                retries={"mode": "standard"},
-                # Several S3-compatible stores reject the checksum trailers sent by default.
-                request_checksum_calculation="when_required",
-            ),
-        )
+        self._client = create_s3_client(settings, REQUEST_TIMEOUT_SECONDS, ATTEMPT_COUNT)
+
+    @convert_s3_errors()
+    def check_bucket(self) -> None:
+        self._client.head_bucket(Bucket=self._bucket)
 
     @convert_s3_errors()
     def put_object(self, name: str, content: bytes, content_type: str) -> None:

@@ -1,12 +1,13 @@
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, File, Path, Query, Response
+from fastapi import APIRouter, Depends, File, Path, Query, Response
 
 from aplomb.accounts.dependencies import UserDependency
 from aplomb.defects.photos import mark_uploaded_photos
 from aplomb.dependencies import EventBusDependency, ObjectStoreDependency, SessionDependency
 from aplomb.errors import ApiError, ErrorCode
+from aplomb.files.concurrency import limit_concurrent_transfers
 from aplomb.files.schemas import UploadRequest, UploadResponse
 from aplomb.files.service import find_accessible_file, list_project_keys, register_file, store_file
 from aplomb.files.validation import JPEG_CONTENT_TYPE, MAX_PDF_BYTES, PDF_CONTENT_TYPE
@@ -16,11 +17,14 @@ from aplomb.projects.service import can_access_project
 from aplomb.projects.transaction import open_project_transaction
 
 MULTIPART_OVERHEAD_BYTES = 64 * 1024
+TRANSFER_LIMIT = Depends(limit_concurrent_transfers, scope="function")
 
 router = APIRouter(tags=["files"])
 
 
-@router.post("/photos", max_body_size=MAX_PDF_BYTES + MULTIPART_OVERHEAD_BYTES)
+@router.post(
+    "/photos", max_body_size=MAX_PDF_BYTES + MULTIPART_OVERHEAD_BYTES, dependencies=[TRANSFER_LIMIT]
+)
 def upload_file(
     form: Annotated[UploadRequest, File()],
     user: UserDependency,
@@ -41,6 +45,7 @@ def upload_file(
 
 @router.get(
     "/photos/{key}",
+    dependencies=[TRANSFER_LIMIT],
     response_class=Response,
     responses={200: {"content": {JPEG_CONTENT_TYPE: {}, PDF_CONTENT_TYPE: {}}}},
 )

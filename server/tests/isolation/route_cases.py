@@ -5,7 +5,7 @@ from tests.factories import generate_id
 from tests.file_factories import build_jpeg
 
 # These read and write no project, and need no token.
-PUBLIC_ROUTES = ["GET /health", "POST /auth/sign-in-code", "POST /auth/sign-in"]
+PUBLIC_ROUTES = ["GET /health", "GET /ready", "POST /auth/sign-in-code", "POST /auth/sign-in"]
 
 # These take no id: the token selects the account.
 ACCOUNT_ROUTES = ["POST /auth/sign-out", "GET /me", "PATCH /me", "DELETE /me"]

@@ -9,6 +9,7 @@ from sqlmodel import Session
 
 from aplomb.adapters import Adapters
 from aplomb.contractor_page.concurrency import download_semaphore, limit_concurrent_downloads
+from aplomb.contractor_page.image_store import detect_content_type
 from aplomb.contractor_page.image_urls import PhotoSize, get_photo_version
 from aplomb.contractor_page.photo_images import load_photo_image
 from aplomb.contractor_page.photo_queries import find_photo
@@ -22,7 +23,6 @@ from aplomb.contractor_page.rendering import render_unavailable_page
 from aplomb.contractor_page.routing import ContractorPageRoute, LinkDependency, get_contractor
 from aplomb.contractors.models import Contractor
 from aplomb.dependencies import AdaptersDependency, ObjectStoreDependency, SessionDependency
-from aplomb.images.image_encoding import detect_content_type
 
 router = APIRouter(route_class=ContractorPageRoute)
 

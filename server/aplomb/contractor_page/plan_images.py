@@ -1,7 +1,6 @@
 """Crops and whole floors, rendered on first request and cached in the object store."""
 
 import asyncio
-import atexit
 from dataclasses import dataclass
 from functools import partial
 from uuid import UUID
@@ -12,21 +11,23 @@ from sqlmodel import Session
 
 from aplomb.adapters.object_store import ObjectStore
 from aplomb.contractor_page.errors import PageNotFoundError
-from aplomb.contractor_page.image_store import get_cache_object_name, read_source_object
+from aplomb.contractor_page.image_store import (
+    detect_content_type,
+    get_cache_object_name,
+    read_source_object,
+)
 from aplomb.contractor_page.image_urls import get_crop_version, get_floor_image_version
-from aplomb.contractor_page.plan_render_queue import PlanRenderQueue, RenderFunction
+from aplomb.contractor_page.plan_render_process import RenderFunction, RenderProcessExitError
+from aplomb.contractor_page.plan_render_queue import PlanRenderQueue
 from aplomb.contractor_page.plan_rendering import render_crop, render_floor
 from aplomb.contractor_page.queries import find_defect
 from aplomb.contractors.models import Contractor
 from aplomb.defects.contractor_listing import select_contractor_defects
 from aplomb.defects.models import Defect
 from aplomb.files.service import find_project_file
-from aplomb.images.image_encoding import detect_content_type
 from aplomb.plans.models import Plan
 
 render_queue = PlanRenderQueue()
-# pypdfium2 unloads PDFium at exit, and no page may be open by then.
-atexit.register(render_queue.close)
 tasks_by_object_name: dict[str, asyncio.Task[bytes]] = {}
 
 
@@ -89,8 +90,8 @@ async def _render_and_store(object_store: ObjectStore, image: PlanImage) -> byte
     future = render_queue.submit_job(image.pdf_object_name, read_pdf, image.render)
     try:
         content = await asyncio.wrap_future(future)
-    except PdfiumError as error:
-        # pdf_key can name a JPEG, or a PDF whose first page is damaged.
+    except (PdfiumError, RenderProcessExitError) as error:
+        # pdf_key can name a JPEG, or a PDF whose first page is damaged or too slow to render.
         raise PageNotFoundError from error
     content_type = detect_content_type(content)
     await run_in_threadpool(object_store.put_object, image.object_name, content, content_type)

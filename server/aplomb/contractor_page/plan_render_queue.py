@@ -1,19 +1,30 @@
-"""Runs the renders of a server process on one thread, grouped by plan."""
+"""Runs the renders of a server process one at a time, grouped by plan."""
 
+import logging
 from collections.abc import Callable
 from concurrent.futures import Future
-from contextlib import ExitStack
+from contextlib import suppress
+from contextvars import Context, copy_context
 from dataclasses import dataclass, field
 from threading import Condition, Thread
 
-from pypdfium2 import PdfPage
+from cachetools import TTLCache
 
-from aplomb.contractor_page.plan_rendering import open_first_page
+from aplomb.contractor_page.plan_render_process import (
+    PlanRenderProcess,
+    RenderFunction,
+    RenderProcessExitError,
+)
 
 # A parsed A0 page can take 400 MB, so only one stays open, and only while a visitor scrolls.
 IDLE_TIMEOUT_SECONDS = 30
+# For parsing a page, and for each render. The heaviest A0 sample needs 2 seconds.
+RENDER_TIMEOUT_SECONDS = 20
+# A plan that ended the render process is refused for this long, so that retries delay no one.
+FAILURE_TTL_SECONDS = 600
+MAX_FAILURE_COUNT = 1000
 
-RenderFunction = Callable[[PdfPage], bytes]
+logger = logging.getLogger(__name__)
 
 
 @dataclass(frozen=True)
@@ -21,17 +32,26 @@ class RenderBatch:
     pdf_name: str
     read_pdf: Callable[[], bytes]
     jobs: dict[Future[bytes], RenderFunction] = field(default_factory=dict)
+    # Of the first job's request, whose id the log then shows.
+    context: Context = field(default_factory=copy_context)
 
 
 class PlanRenderQueue:
     """Plans take turns, and each turn runs all the waiting jobs of its plan on one parsed page."""
 
-    def __init__(self, idle_timeout_seconds: float = IDLE_TIMEOUT_SECONDS) -> None:
+    def __init__(
+        self,
+        idle_timeout_seconds: float = IDLE_TIMEOUT_SECONDS,
+        render_timeout_seconds: float = RENDER_TIMEOUT_SECONDS,
+    ) -> None:
         self._idle_timeout_seconds = idle_timeout_seconds
+        self._render_timeout_seconds = render_timeout_seconds
         self._condition = Condition()
         self._batches: dict[str, RenderBatch] = {}
-        # The thread outlives its pages: glibc keeps freed memory in a per-thread arena, so each
-        # new thread could retain the memory of another parsed page.
+        # Only the thread uses these three.
+        self._process: PlanRenderProcess | None = None
+        self._open_pdf_name: str | None = None
+        self._failures = TTLCache[str, str](MAX_FAILURE_COUNT, FAILURE_TTL_SECONDS)
         self._thread = Thread(target=self._run_until_closed, name="plan-renderer", daemon=True)
         self._is_closed = False
 
@@ -51,7 +71,7 @@ class PlanRenderQueue:
         return future
 
     def close(self) -> None:
-        """Finish the queued jobs, then close the open page without waiting for the idle timeout."""
+        """Finish the queued jobs, then end the render process."""
         with self._condition:
             self._is_closed = True
             self._condition.notify()
@@ -60,24 +80,50 @@ class PlanRenderQueue:
 
     def _run_until_closed(self) -> None:
         while self._wait_for_batch(timeout_seconds=None):
-            self._run_until_idle()
-
-    def _run_until_idle(self) -> None:
-        open_pdf_name = None
-        with ExitStack() as page_stack:
             while self._wait_for_batch(self._idle_timeout_seconds):
                 batch = self._take_oldest_batch()
-                try:
-                    if batch.pdf_name != open_pdf_name:
-                        open_pdf_name = None
-                        page_stack.close()
-                        page = page_stack.enter_context(open_first_page(batch.read_pdf()))
-                        open_pdf_name = batch.pdf_name
-                except Exception as error:
-                    for future in batch.jobs:
-                        future.set_exception(error)
-                else:
-                    _run_jobs(batch, page)
+                batch.context.run(self._run_batch, batch)
+            # Only an exit returns the page's memory. The next visitor finds a new process ready.
+            with suppress(OSError):
+                self._restart_process()
+        if self._process:
+            self._process.close()
+
+    def _restart_process(self) -> PlanRenderProcess:
+        if self._process:
+            self._process.close()
+        self._open_pdf_name = None
+        self._process = PlanRenderProcess(self._render_timeout_seconds)
+        return self._process
+
+    def _run_batch(self, batch: RenderBatch) -> None:
+        try:
+            if failure := self._failures.get(batch.pdf_name):
+                raise RenderProcessExitError(failure)
+            self._render_images(batch)
+        except Exception as error:
+            for future in batch.jobs:
+                if not future.done():
+                    future.set_exception(error)
+
+    def _render_images(self, batch: RenderBatch) -> None:
+        try:
+            process = self._open_plan(batch)
+            for future, render in batch.jobs.items():
+                _run_job(process, future, render)
+        except RenderProcessExitError as error:
+            logger.error("Rendering plan %s failed: %s", batch.pdf_name, error)
+            self._failures[batch.pdf_name] = str(error)
+            raise
+
+    def _open_plan(self, batch: RenderBatch) -> PlanRenderProcess:
+        if self._process is None or not self._process.is_running():
+            self._process = self._restart_process()
+        if batch.pdf_name != self._open_pdf_name:
+            self._open_pdf_name = None
+            self._process.open_plan(batch.read_pdf())
+            self._open_pdf_name = batch.pdf_name
+        return self._process
 
     def _wait_for_batch(self, timeout_seconds: float | None) -> bool:
         with self._condition:
@@ -89,9 +135,10 @@ class PlanRenderQueue:
             return self._batches.pop(next(iter(self._batches)))
 
 
-def _run_jobs(batch: RenderBatch, page: PdfPage) -> None:
-    for future, render in batch.jobs.items():
-        try:
-            future.set_result(render(page))
-        except Exception as error:
-            future.set_exception(error)
+def _run_job(process: PlanRenderProcess, future: Future[bytes], render: RenderFunction) -> None:
+    try:
+        future.set_result(process.render_image(render))
+    except RenderProcessExitError:
+        raise
+    except Exception as error:
+        future.set_exception(error)

@@ -1,12 +1,10 @@
 """Renders a plan, or the part of it around a defect. The HTML draws the marker over either."""
 
-from collections.abc import Iterator
-from contextlib import closing, contextmanager
+from contextlib import closing
 
 import pypdfium2
 from PIL import Image
 
-from aplomb.files.pdfium import PDFIUM_LOCK
 from aplomb.images.image_encoding import encode_plan_image
 
 CROP_WIDTH_PIXELS = 800
@@ -22,26 +20,11 @@ MAX_FLOOR_PIXELS_PER_POINT = 3
 MAX_FLOOR_BYTES = 900_000
 
 
-@contextmanager
-def open_first_page(pdf: bytes) -> Iterator[pypdfium2.PdfPage]:
-    """Parse the page, which takes many times longer than rendering a crop of it."""
-    with PDFIUM_LOCK:
-        document = pypdfium2.PdfDocument(pdf)
-    try:
-        with PDFIUM_LOCK:
-            page = document[0]
-        yield page
-    finally:
-        with PDFIUM_LOCK:
-            document.close()
-
-
 def render_floor(page: pypdfium2.PdfPage) -> bytes:
     """Return an image of the whole page, without padding."""
-    with PDFIUM_LOCK:
-        scale = min(MAX_FLOOR_SIDE_PIXELS / max(page.get_size()), MAX_FLOOR_PIXELS_PER_POINT)
-        with closing(page.render(scale=scale)) as bitmap:
-            image = bitmap.to_pil().convert("RGB")
+    scale = min(MAX_FLOOR_SIDE_PIXELS / max(page.get_size()), MAX_FLOOR_PIXELS_PER_POINT)
+    with closing(page.render(scale=scale)) as bitmap:
+        image = bitmap.to_pil().convert("RGB")
     return encode_plan_image(image, MAX_FLOOR_BYTES)
 
 
@@ -49,9 +32,8 @@ def render_crop(
     page: pypdfium2.PdfPage, x: float, y: float, metres_per_point: float | None
 ) -> bytes:
     """Return an image centred on `x`, `y` (0 to 1 from the top left), padded beyond the page."""
-    with PDFIUM_LOCK:
-        crop_width = _calculate_crop_width(max(page.get_size()), metres_per_point)
-        image = _render_region(page, x, y, scale=CROP_WIDTH_PIXELS / crop_width)
+    crop_width = _calculate_crop_width(max(page.get_size()), metres_per_point)
+    image = _render_region(page, x, y, scale=CROP_WIDTH_PIXELS / crop_width)
     return encode_plan_image(image, MAX_CROP_BYTES)
 
 

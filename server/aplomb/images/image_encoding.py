@@ -3,9 +3,6 @@ from itertools import product
 
 from PIL import Image
 
-from aplomb.files.validation import JPEG_CONTENT_TYPE, JPEG_SIGNATURE
-
-PNG_CONTENT_TYPE = "image/png"
 JPEG_QUALITIES = (85, 70, 50, 30)
 # The levels are densest near white. An adaptive palette of similar size merges pale lines and
 # fills, such as door swings, into the paper.
@@ -37,7 +34,3 @@ def encode_plan_image(image: Image.Image, max_byte_count: int) -> bytes:
     if len(png) <= max_byte_count:
         return png
     return min(png, encode_jpeg(image, max_byte_count), key=len)
-
-
-def detect_content_type(content: bytes) -> str:
-    return JPEG_CONTENT_TYPE if content.startswith(JPEG_SIGNATURE) else PNG_CONTENT_TYPE

@@ -64,6 +64,23 @@ def build_plan(page_size=A0_SIZE, x=0.5, y=0.5, is_layer_hidden=False, page_entr
     )
 
 
+def build_slow_plan():
+    """Return a small PDF whose nested forms fill the page 250,000 times."""
+
+    def build_stream(content, entries=""):
+        return f"<<{entries}/Length {len(content)}>>\nstream\n{content}\nendstream"
+
+    form_entries = "/Subtype/Form/BBox[0 0 842 595]"
+    return assemble_pdf(
+        "<</Type/Catalog/Pages 2 0 R>>",
+        "<</Type/Pages/Kids[3 0 R]/Count 1>>",
+        "<</Type/Page/Parent 2 0 R/MediaBox[0 0 842 595]/Contents 4 0 R"
+        "/Resources<</XObject<</Fills 5 0 R>>>>>>",
+        build_stream("/Fills Do " * 500),
+        build_stream("0 0 842 595 re f " * 500, form_entries),
+    )
+
+
 def assemble_pdf(*objects):
     body = "%PDF-1.7\n"
     xref = f"xref\n0 {len(objects) + 1}\n0000000000 65535 f \n"

@@ -1,7 +1,8 @@
 import pytest
 from PIL import Image
 
-from aplomb.images.image_encoding import detect_content_type, encode_plan_image
+from aplomb.contractor_page.image_store import detect_content_type
+from aplomb.images.image_encoding import encode_plan_image
 from tests.contractor_page.images import (
     build_plan,
     decode_image,

@@ -2,7 +2,7 @@ import { createAction, type UnknownAction } from '@reduxjs/toolkit';
 
 import { createEmptyTables } from '@/domain/projectTables';
 import type { ReplicaUpdate } from '@/services/sync/replica';
-import type { ProjectTables } from '@/types/records';
+import type { AnyRecord, ProjectTables } from '@/types/records';
 import type { RecordUpdate } from '@/types/sync';
 
 import { endSession } from './session';
@@ -15,6 +15,13 @@ type RecordsState = Record<string, ProjectTables>;
 const initialState: RecordsState = {};
 const EMPTY_TABLES = createEmptyTables();
 
+/** Faster than a spread for a table of thousands of records. */
+function copyTable(table: Record<string, AnyRecord>): Record<string, AnyRecord | undefined> {
+  const copy: Record<string, AnyRecord | undefined> = {};
+  for (const id in table) copy[id] = table[id];
+  return copy;
+}
+
 /** Copies each table that changes once, and keeps the identity of everything else. */
 function applyRecordUpdates(state: RecordsState, updates: RecordUpdate[]): RecordsState {
   const changedProjects: RecordsState = {};
@@ -25,7 +32,7 @@ function applyRecordUpdates(state: RecordsState, updates: RecordUpdate[]): Recor
 
     const tables = (changedProjects[projectId] ??= { ...previousTables });
     if (currentTable === previousTables[entity]) {
-      Object.assign(tables, { [entity]: { ...currentTable } });
+      Object.assign(tables, { [entity]: copyTable(currentTable) });
     }
     const table = tables[entity];
     if (record) table[entityId] = record;

@@ -13,7 +13,7 @@ import { recordsReducer } from './slices/records';
 import { reinspectionSlice } from './slices/reinspection';
 import { reportPreviewSlice } from './slices/reportPreview';
 import { sessionSlice } from './slices/session';
-import { syncSlice } from './slices/sync';
+import { syncReducer } from './slices/sync';
 
 const rootReducer = combineReducers({
   finalisation: finalisationSlice.reducer,
@@ -21,7 +21,7 @@ const rootReducer = combineReducers({
   reinspection: reinspectionSlice.reducer,
   reportPreview: reportPreviewSlice.reducer,
   session: sessionSlice.reducer,
-  sync: syncSlice.reducer,
+  sync: syncReducer,
 });
 
 export type RootState = ReturnType<typeof rootReducer>;

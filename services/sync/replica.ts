@@ -17,29 +17,16 @@ import type {
   RecordChange,
   RecordUpdate,
 } from '@/types/sync';
-import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
 
 import { ConfirmedRecords } from './confirmedRecords';
 import { ReadOnlyProjectError } from './errors';
 import { expandCascade, overlayChanges } from './overlay';
+import { Queues } from './queues';
 
 export interface ReplicaUpdate extends QueueEntries {
   recordUpdates: RecordUpdate[];
   values: AccountValues;
-}
-
-/** Returns `queue` itself when it is unchanged, so that selectors keep their results. */
-function updateQueue<Entry extends { id: number }>(
-  queue: Entry[],
-  savedEntries: Entry[] = [],
-  removedEntries: Entry[] = [],
-): Entry[] {
-  const affectedIds = new Set([...savedEntries, ...removedEntries].map(({ id }) => id));
-  if (affectedIds.size === 0) return queue;
-  return [...queue.filter(({ id }) => !affectedIds.has(id)), ...savedEntries].sort(
-    (left, right) => left.id - right.id,
-  );
 }
 
 function getProjectAddress(projectId: string): RecordAddress {
@@ -55,10 +42,7 @@ export class Replica {
   readonly pausedIds = new Set<string>();
   private readonly runExclusively = createMutex();
   private readonly confirmedRecords = new ConfirmedRecords();
-  private changesByEntityId = new Map<string, PendingChange[]>();
-  private changes: PendingChange[] = [];
-  private uploads: PendingUpload[] = [];
-  private lastEntryId = 0;
+  private readonly queues = new Queues();
   private isClosed = false;
 
   /** `onUpdate` is called with all stored records first. */
@@ -83,15 +67,15 @@ export class Replica {
   }
 
   getQueues(): QueueEntries {
-    return { changes: this.changes, uploads: this.uploads };
+    return this.queues.getEntries();
   }
 
   listChanges(): PendingChange[] {
-    return this.changes;
+    return this.getQueues().changes;
   }
 
   listUploads(): PendingUpload[] {
-    return this.uploads;
+    return this.getQueues().uploads;
   }
 
   getConfirmedRecord(address: RecordAddress): AnyRecord | undefined {
@@ -132,8 +116,12 @@ export class Replica {
       this.checkWriteAccess(changes);
       return {
         saved: {
-          changes: changes.map((change) => ({ ...change, id: ++this.lastEntryId, attempts: 0 })),
-          uploads: files.map((file) => ({ ...file, id: ++this.lastEntryId })),
+          changes: changes.map((change) => ({
+            ...change,
+            id: this.queues.createEntryId(),
+            attempts: 0,
+          })),
+          uploads: files.map((file) => ({ ...file, id: this.queues.createEntryId() })),
         },
         values: buildValues?.(this.values),
       };
@@ -175,17 +163,13 @@ export class Replica {
     }
   }
 
-  private listRecordChanges({ entity, entityId }: RecordAddress): PendingChange[] {
-    return this.changesByEntityId.get(entityId)?.filter((change) => change.entity === entity) ?? [];
-  }
-
   private getVisibleRecord(address: RecordAddress): AnyRecord | null {
     let record = this.getConfirmedRecord(address);
     // A deleted project stays listed for its unsent work.
     if (record && this.values.readOnlyProjectIds.includes(record.id)) {
       record = { ...record, deletedAt: null };
     }
-    return overlayChanges(record, this.listRecordChanges(address));
+    return overlayChanges(record, this.queues.listRecordChanges(address));
   }
 
   private addNumberChanges(mutation: AccountMutation): AccountMutation {
@@ -197,7 +181,7 @@ export class Replica {
       const address = getRecordAddress(entry);
       // A deleted defect counts too, since it can be restored.
       const shownDefect = (this.getConfirmedRecord(address) ??
-        this.listRecordChanges(address)[0]?.optimisticRecord) as Defect | undefined;
+        this.queues.listRecordChanges(address)[0]?.optimisticRecord) as Defect | undefined;
       if (!shownDefect || shownDefect.number === number) continue;
       changesByDefectId.set(defectId, {
         projectId,
@@ -222,14 +206,7 @@ export class Replica {
     this.confirmedRecords.removeRecords(removed.records ?? []);
 
     this.values = { ...this.values, ...values };
-    const changes = updateQueue(this.changes, saved.changes, removed.changes);
-    if (changes !== this.changes) {
-      this.changesByEntityId = groupBy(changes.flatMap(expandCascade), ({ entityId }) => entityId);
-    }
-    this.changes = changes;
-    this.uploads = updateQueue(this.uploads, saved.uploads, removed.uploads);
-    for (const queue of [this.changes, this.uploads])
-      this.lastEntryId = Math.max(this.lastEntryId, queue.at(-1)?.id ?? 0);
+    this.queues.applyMutation(saved, removed);
 
     const addresses = [
       ...[saved, removed].flatMap(({ records = [] }) => records.map(getRecordAddress)),

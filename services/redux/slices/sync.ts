@@ -1,4 +1,4 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { createAction, type UnknownAction } from '@reduxjs/toolkit';
 
 import { type AccountValues, INITIAL_ACCOUNT_VALUES } from '@/services/storage/accountStorage';
 import type {
@@ -28,32 +28,41 @@ const initialState: SyncState = {
   missingFileCountsByProjectId: {},
 };
 
-export const syncSlice = createSlice({
-  name: 'sync',
-  initialState,
-  reducers: {
-    setConnectionStatus(state, action: PayloadAction<ConnectionStatus>) {
-      state.connectionStatus = action.payload;
-    },
-    applySyncActivity(state, { payload: activity }: PayloadAction<SyncActivity>) {
-      switch (activity.kind) {
-        case 'connection':
-          state.connectionStatus = activity.status;
-          break;
-        case 'upload':
-          state.uploadProgressByProjectId[activity.projectId] = activity.progress;
-          break;
-        case 'download':
-          state.missingFileCountsByProjectId[activity.projectId] = activity.counts;
-      }
-    },
-  },
-  extraReducers(builder) {
-    builder.addCase(applyReplicaUpdate, (state, { payload: { changes, uploads, values } }) => {
-      Object.assign(state, { changes, uploads, values });
-    });
-    builder.addCase(endSession, () => initialState);
-  },
-});
+export const applySyncActivity = createAction<SyncActivity>('sync/applySyncActivity');
 
-export const { applySyncActivity, setConnectionStatus } = syncSlice.actions;
+export function setConnectionStatus(status: ConnectionStatus): UnknownAction {
+  return applySyncActivity({ kind: 'connection', status });
+}
+
+function applyActivity(state: SyncState, activity: SyncActivity): SyncState {
+  switch (activity.kind) {
+    case 'connection':
+      return { ...state, connectionStatus: activity.status };
+    case 'upload':
+      return {
+        ...state,
+        uploadProgressByProjectId: {
+          ...state.uploadProgressByProjectId,
+          [activity.projectId]: activity.progress,
+        },
+      };
+    case 'download':
+      return {
+        ...state,
+        missingFileCountsByProjectId: {
+          ...state.missingFileCountsByProjectId,
+          [activity.projectId]: activity.counts,
+        },
+      };
+  }
+}
+
+/** Does not use `createSlice`, whose Immer would traverse and freeze both queues on each save. */
+export function syncReducer(state = initialState, action: UnknownAction): SyncState {
+  if (applyReplicaUpdate.match(action)) {
+    const { changes, uploads, values } = action.payload;
+    return { ...state, changes, uploads, values };
+  }
+  if (applySyncActivity.match(action)) return applyActivity(state, action.payload);
+  return endSession.match(action) ? initialState : state;
+}

@@ -4,14 +4,14 @@ import { preservesGraphicsState } from './graphicsState';
 
 it.each(['q 2 w q 1 g Q Q', ' q 2 w Q\r\nq/Fill gs Q\n', 'q /Quai Do (banque) Tj Q'])(
   'accepts %j',
-  (content) => {
-    expect(preservesGraphicsState(typedArrayFor(content))).toBe(true);
+  async (content) => {
+    expect(await preservesGraphicsState(typedArrayFor(content), jest.fn())).toBe(true);
   },
 );
 
 it.each(['2 w', '2 w q Q', 'q Q 2 w', 'q Q 2 w q Q', 'q 2 w q Q', 'Q q'])(
   'rejects %j',
-  (content) => {
-    expect(preservesGraphicsState(typedArrayFor(content))).toBe(false);
+  async (content) => {
+    expect(await preservesGraphicsState(typedArrayFor(content), jest.fn())).toBe(false);
   },
 );

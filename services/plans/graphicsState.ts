@@ -1,6 +1,9 @@
+import type { ProgressReporter } from './progress';
+
 const SAVE_OPERATOR = 'q'.charCodeAt(0);
 const RESTORE_OPERATOR = 'Q'.charCodeAt(0);
 const SPACE = ' '.charCodeAt(0);
+const OPERATORS_PER_STEP = 2000;
 
 function isWhitespace(byte = SPACE): boolean {
   return byte <= SPACE;
@@ -11,28 +14,37 @@ function isTokenEnd(byte = SPACE): boolean {
 }
 
 // The search is native. A tokeniser would skip strings, but takes seconds without a JIT.
-function listOperatorOffsets(content: Uint8Array, operator: number): number[] {
-  const offsets: number[] = [];
-  let offset = -1;
+function findOperator(content: Uint8Array, operator: number, startOffset: number): number {
+  let offset = startOffset - 1;
   while ((offset = content.indexOf(operator, offset + 1)) !== -1) {
-    if (isWhitespace(content[offset - 1]) && isTokenEnd(content[offset + 1])) offsets.push(offset);
+    if (isWhitespace(content[offset - 1]) && isTokenEnd(content[offset + 1])) return offset;
   }
-  return offsets;
+  return Infinity;
 }
 
 /** Whether `content` consists of `q … Q` blocks, and so leaves the graphics state as it found it. */
-export function preservesGraphicsState(content: Uint8Array): boolean {
-  const offsets = [SAVE_OPERATOR, RESTORE_OPERATOR]
-    .flatMap((operator) => listOperatorOffsets(content, operator))
-    .sort((left, right) => left - right);
+export async function preservesGraphicsState(
+  content: Uint8Array,
+  reportProgress: ProgressReporter,
+): Promise<boolean> {
+  let saveOffset = findOperator(content, SAVE_OPERATOR, 0);
+  let restoreOffset = findOperator(content, RESTORE_OPERATOR, 0);
   let depth = 0;
   let gapOffset = 0;
 
-  for (const offset of offsets) {
+  for (let count = 1; saveOffset < Infinity || restoreOffset < Infinity; count++) {
+    const offset = Math.min(saveOffset, restoreOffset);
     if (depth === 0 && !content.subarray(gapOffset, offset).every(isWhitespace)) return false;
-    depth += content[offset] === SAVE_OPERATOR ? 1 : -1;
-    if (depth < 0) return false;
     gapOffset = offset + 1;
+    if (offset === saveOffset) {
+      depth++;
+      saveOffset = findOperator(content, SAVE_OPERATOR, gapOffset);
+    } else {
+      if (depth === 0) return false;
+      depth--;
+      restoreOffset = findOperator(content, RESTORE_OPERATOR, gapOffset);
+    }
+    if (count % OPERATORS_PER_STEP === 0) await reportProgress(offset / content.length);
   }
   return depth === 0 && content.subarray(gapOffset).every(isWhitespace);
 }

@@ -13,7 +13,7 @@ import { preservesGraphicsState } from './graphicsState';
 import { narrowProgress, type ProgressReporter } from './progress';
 import { decodeStream } from './streamDecoding';
 
-const CHUNK_BYTES = 64 * 1024;
+const CHUNK_BYTES = 16 * 1024;
 const MAX_DECODED_BYTES = 256 * 1024 * 1024;
 const DECODING_PROGRESS_SHARE = 0.25;
 // A low level, because compression dominates the import time without a JIT.
@@ -105,7 +105,11 @@ export async function convertPageContent(
   const contents = await decodeStreams(streams, reportDecoding);
   const [firstContent, ...laterContents] = contents;
   // Editors append stamps as small streams. The drawing before them needs no second compression.
-  if (isCompressed(firstStream) && firstContent && preservesGraphicsState(firstContent)) {
+  if (
+    isCompressed(firstStream) &&
+    firstContent &&
+    (await preservesGraphicsState(firstContent, () => reportDecoding(1)))
+  ) {
     return [firstStream, await mergeContents(laterContents)];
   }
   // Operands and graphics state carry over between these streams, so they must become one form.

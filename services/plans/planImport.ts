@@ -4,7 +4,6 @@ import {
   PDFInvalidObject,
   PDFName,
   PDFObjectCopier,
-  PDFWriter,
 } from 'pdf-lib/cjs';
 
 import { ImportCancelledError, PageRefusalError, PdfRefusalError } from './errors';
@@ -13,10 +12,9 @@ import { convertPageContent } from './pageContent';
 import { readPageGeometry } from './pageGeometry';
 import { buildPlanForm } from './planForm';
 import { PLAN_FORM_NAME, PLAN_REFS } from './planFormat';
+import { serializePlan } from './planWriter';
 import { createProgressReporter, type ProgressOptions, type ProgressReporter } from './progress';
 import { listPages, type SourceDocument } from './sourceDocument';
-
-const OBJECTS_PER_TICK = 500;
 
 export interface ImportedPage {
   bytes: Uint8Array;
@@ -77,8 +75,8 @@ async function writePlanFile(
 
   checkCopiedObjects(sourceCatalog.context, context);
 
-  // PDFWriter writes the classic cross-reference table that a region update extends.
-  const bytes = await PDFWriter.forContext(context, OBJECTS_PER_TICK).serializeToBuffer();
+  await reportProgress(1);
+  const bytes = await serializePlan(context);
   checkPdfSize(bytes.length);
   return { bytes, pageWidth: width, pageHeight: height };
 }

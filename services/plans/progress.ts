@@ -2,7 +2,9 @@ import { yieldToEventLoop } from '@/utils/concurrency';
 
 import { ImportCancelledError } from './errors';
 
-export const TIME_SLICE_MS = 100;
+const TIME_SLICE_MS = 30;
+/** Longer than a time slice, since each report re-renders a screen. */
+export const PROGRESS_INTERVAL_MS = 100;
 
 export interface ProgressOptions {
   /** `fraction` rises from 0 to 1. */
@@ -18,14 +20,19 @@ export function throwIfCancelled(signal: AbortSignal | undefined): void {
 }
 
 /**
- * Returns the function that a long computation awaits between its steps. Once per time slice it
- * reports progress and yields to the event loop, so that the UI can draw and handle Cancel.
+ * Returns the function that a long computation awaits between its steps. It reports progress, and
+ * once per time slice yields to the event loop, so that the UI can draw and handle Cancel.
  */
 export function createProgressReporter({ onProgress, signal }: ProgressOptions): ProgressReporter {
   let sliceStartMs = -Infinity;
+  let lastReportMs = -Infinity;
   return async (fraction) => {
-    if (performance.now() - sliceStartMs < TIME_SLICE_MS) return;
-    onProgress?.(fraction);
+    const nowMs = performance.now();
+    if (nowMs - sliceStartMs < TIME_SLICE_MS) return;
+    if (nowMs - lastReportMs >= PROGRESS_INTERVAL_MS) {
+      lastReportMs = nowMs;
+      onProgress?.(fraction);
+    }
     await yieldToEventLoop();
     throwIfCancelled(signal);
     sliceStartMs = performance.now();

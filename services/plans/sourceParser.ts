@@ -2,7 +2,6 @@ import {
   arrayAsString,
   CharCodes,
   decodePDFRawStream,
-  ParseSpeeds,
   PDFContext,
   type PDFDict,
   PDFInvalidObject,
@@ -17,14 +16,16 @@ import {
 import {
   createProgressReporter,
   narrowProgress,
+  PROGRESS_INTERVAL_MS,
   type ProgressOptions,
   type ProgressReporter,
   throwIfCancelled,
-  TIME_SLICE_MS,
 } from './progress';
 
 const EXPONENT_START_PATTERN = /^e[-+\d]/i;
 const SCAN_PROGRESS_SHARE = 0.5;
+/** Object streams follow one another, and indexing one takes milliseconds without a JIT. */
+const OBJECTS_PER_TICK = 10;
 
 /** An object in an object stream. Until it is parsed, `ref` refers to the stream's `dictionary`. */
 interface CompressedObject {
@@ -43,7 +44,7 @@ export class SourceParser extends PDFParser {
     private readonly fileBytes: Uint8Array,
     protected override readonly context: PDFContext = PDFContext.create(),
   ) {
-    super(fileBytes, ParseSpeeds.Slow);
+    super(fileBytes, OBJECTS_PER_TICK);
   }
 
   async parseFile(options: ProgressOptions = {}): Promise<PDFContext> {
@@ -67,7 +68,9 @@ export class SourceParser extends PDFParser {
    */
   protected override parseRawNumber(): number {
     const mantissa = super.parseRawNumber();
-    const followingText = String.fromCharCode(this.bytes.peek(), this.bytes.peekAhead(1));
+    const nextByte = this.bytes.peek();
+    if (nextByte !== CharCodes.e && nextByte !== CharCodes.E) return mantissa;
+    const followingText = String.fromCharCode(nextByte, this.bytes.peekAhead(1));
     if (!EXPONENT_START_PATTERN.test(followingText)) return mantissa;
     this.bytes.next();
     return mantissa * 10 ** super.parseRawNumber();
@@ -121,7 +124,7 @@ export class SourceParser extends PDFParser {
     const timer = setInterval(() => {
       if (signal?.aborted) this.bytes.moveTo(this.fileBytes.length);
       else onProgress?.((SCAN_PROGRESS_SHARE * this.bytes.offset()) / this.fileBytes.length);
-    }, TIME_SLICE_MS);
+    }, PROGRESS_INTERVAL_MS);
     await this.parseDocument().finally(() => clearInterval(timer));
     throwIfCancelled(signal);
   }

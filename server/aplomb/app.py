@@ -35,6 +35,8 @@ from aplomb.sync.router import router as sync_router
 
 # A route that needs more sets its own max_body_size.
 DEFAULT_MAX_BODY_BYTES = 64 * 1024
+# The default, 9, is slow on a large pull.
+GZIP_LEVEL = 3
 GZIP_EXCLUDED_CONTENT_TYPES = (*DEFAULT_EXCLUDED_CONTENT_TYPES, PDF_CONTENT_TYPE, XLSX_CONTENT_TYPE)
 
 ROUTERS = (
@@ -88,6 +90,8 @@ def create_app(settings: AppSettings, adapters: Adapters) -> FastAPI:
         app.include_router(router, max_body_size=DEFAULT_MAX_BODY_BYTES)
     install_error_handling(app)
     app.add_middleware(ErrorPageMiddleware)
-    app.add_middleware(GZipMiddleware, exclude_content_types=GZIP_EXCLUDED_CONTENT_TYPES)
+    app.add_middleware(
+        GZipMiddleware, compresslevel=GZIP_LEVEL, exclude_content_types=GZIP_EXCLUDED_CONTENT_TYPES
+    )
     logging.getLogger("uvicorn.access").addFilter(redact_uvicorn_access_record)
     return app

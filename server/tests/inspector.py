@@ -66,3 +66,7 @@ def sign_in(client, mailbox, email=None, language="fr"):
     code = request_code(client, mailbox, email, language)
     response = client.post("/auth/sign-in", json={"email": email, "code": code})
     return Inspector(client, **response.raise_for_status().json())
+
+
+def get_error(response):
+    return response.status_code, response.json()["errorCode"]

@@ -42,11 +42,11 @@ def test_unexpected_error_hides_its_cause(client, mailbox, monkeypatch):
 
 @pytest.mark.usefixtures("client")
 @pytest.mark.parametrize("path", ["/c/{}/fix", "/d/{}"])
-def test_access_log_omits_link_tokens(caplog, path):
+def test_uvicorn_access_log_omits_link_tokens(caplog, path):
     with caplog.at_level(logging.INFO, "uvicorn.access"):
         logging.getLogger("uvicorn.access").info("%s %s %d", "POST", path.format("0a" * 32), 303)
 
-    assert caplog.messages == [f"POST {path.format('<token>')} 303"]
+    assert caplog.messages == [f"POST {path.format('<redacted>')} 303"]
 
 
 def test_pulled_records_are_compressed(inspector, project):

@@ -1,3 +1,4 @@
+import socket
 from types import SimpleNamespace
 from unittest.mock import AsyncMock
 
@@ -26,9 +27,13 @@ def build_recipient_refusal(code):
 
 @pytest.fixture
 def mailer(closed_port):
+    return create_mailer(closed_port)
+
+
+def create_mailer(port):
     settings = SimpleNamespace(
         smtp_host="127.0.0.1",
-        smtp_port=closed_port,
+        smtp_port=port,
         smtp_security="none",
         smtp_username=None,
         smtp_password=None,
@@ -98,3 +103,10 @@ def test_reply_address_is_written_only_if_it_is_ascii(reply_to, expected_header)
     message = build_mime_message(build_mail(reply_to=reply_to), SENDER_ADDRESS)
 
     assert message["Reply-To"] == expected_header
+
+
+def test_hung_server_times_out(monkeypatch):
+    monkeypatch.setattr("aplomb.adapters.mailer.SMTP_TIMEOUT_SECONDS", 0.05)
+
+    with socket.create_server(("127.0.0.1", 0)) as hung_server, pytest.raises(TimeoutError):
+        create_mailer(hung_server.getsockname()[1]).send_mail(build_mail())

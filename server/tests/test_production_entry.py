@@ -1,5 +1,6 @@
 import runpy
 import secrets
+from unittest.mock import Mock
 
 import pytest
 from fastapi.testclient import TestClient
@@ -35,6 +36,11 @@ def set_environment(monkeypatch):
         monkeypatch.setenv(name, value)
 
 
+@pytest.fixture(autouse=True)
+def keep_log_configuration(monkeypatch):
+    monkeypatch.setattr("aplomb.logs.configuration.configure_logging", Mock())
+
+
 def test_api_starts_with_complete_settings():
     app = runpy.run_module("aplomb.main")["app"]
 
@@ -68,6 +74,25 @@ def test_missing_setting_stops_the_start_and_is_named(monkeypatch, module, name)
 
     with pytest.raises(SystemExit, match=f"{name}: Field required"):
         runpy.run_module(module)
+
+
+@pytest.mark.parametrize("module", ["aplomb.main", "aplomb.worker"])
+@pytest.mark.parametrize("name", ["S3_ENDPOINT_URL", "S3_REGION"])
+def test_aws_variables_do_not_replace_an_empty_store_location(monkeypatch, module, name):
+    monkeypatch.setenv("AWS_ENDPOINT_URL", ENVIRONMENT["S3_ENDPOINT_URL"])
+    monkeypatch.setenv("AWS_DEFAULT_REGION", "us-east-1")
+    monkeypatch.setenv(name, "")
+
+    with pytest.raises(SystemExit, match=f"{name}: Field required"):
+        runpy.run_module(module)
+
+
+@pytest.mark.parametrize("value", ["*", "0.0.0.0/0", "192.0.2.1,::/0", "proxy", "192.0.2.1/24"])
+def test_unsafe_or_mistyped_proxy_list_stops_the_start(monkeypatch, value):
+    monkeypatch.setenv("FORWARDED_ALLOW_IPS", value)
+
+    with pytest.raises(SystemExit, match="FORWARDED_ALLOW_IPS"):
+        runpy.run_module("aplomb.main")
 
 
 @pytest.mark.parametrize(

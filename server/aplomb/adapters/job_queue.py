@@ -1,4 +1,5 @@
 import logging
+import ssl
 from collections.abc import Iterator
 from contextlib import contextmanager
 from dataclasses import asdict
@@ -55,6 +56,9 @@ def create_celery_app(redis_url: str) -> Celery:
     celery_app = Celery("aplomb", broker=redis_url)
     # Together, these two requeue a task whose worker was killed.
     celery_app.conf.update(task_acks_late=True, task_reject_on_worker_lost=True)
+    if redis_url.startswith("rediss:"):
+        # Celery otherwise accepts any certificate. The URL's own ssl_* options replace this one.
+        celery_app.conf.broker_use_ssl = {"ssl_cert_reqs": ssl.CERT_REQUIRED}
     return celery_app
 
 

@@ -16,6 +16,8 @@ FIXED_SESSION_VARIABLES: dict[str, Any] = {
     "config_file": (None, None, os.devnull, None),
     "credentials_file": (None, None, os.devnull, None),
     "data_path": (None, None, None, None),
+    # In the mode "auto", botocore asks the instance metadata service for the region.
+    "defaults_mode": (None, None, "standard", None),
     # Client-side monitoring sends a record of each request to another host.
     "csm_enabled": (None, None, False, None),
 }
@@ -24,8 +26,7 @@ FIXED_SESSION_VARIABLES: dict[str, Any] = {
 def create_s3_client(settings: ProductionSettings, timeout_seconds: int, attempt_count: int) -> Any:
     """Return a client that connects to `settings.s3_endpoint_url` and nowhere else.
 
-    botocore asks the instance metadata service for missing credentials, and for the region if
-    `defaults_mode` is "auto". Both are therefore explicit.
+    With explicit credentials, botocore skips its credential chain, and so instance metadata.
     """
     session = boto3.Session(botocore_session=Session(FIXED_SESSION_VARIABLES))
     return session.client(
@@ -35,7 +36,6 @@ def create_s3_client(settings: ProductionSettings, timeout_seconds: int, attempt
         aws_access_key_id=settings.s3_access_key_id,
         aws_secret_access_key=settings.s3_secret_access_key.get_secret_value(),
         config=Config(
-            defaults_mode="standard",
             use_dualstack_endpoint=False,
             use_fips_endpoint=False,
             s3={"addressing_style": "path"},

@@ -46,7 +46,9 @@ class ServiceProbe:
             # A timeout cancels only this caller's wait: a running future cannot be cancelled.
             await asyncio.wait_for(asyncio.wrap_future(self._run), PROBE_TIMEOUT_SECONDS)
         except Exception as error:
-            logger.warning("Readiness check of %s failed: %r", self.name, error)
+            logger.warning(
+                "Readiness check of %s failed: %s: %s", self.name, type(error).__name__, error
+            )
             return False
         return True
 

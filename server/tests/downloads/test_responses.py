@@ -41,7 +41,9 @@ def test_another_entity_tag_gets_the_whole_file(client, url):
 
 
 def test_head_has_the_headers_of_get(client, url):
-    assert client.head(url).headers == client.get(url).headers
+    headers = {"X-Request-ID": "same-request"}
+
+    assert client.head(url, headers=headers).headers == client.get(url, headers=headers).headers
 
 
 @pytest.mark.parametrize("content_type", [ZIP_CONTENT_TYPE, XLSX_CONTENT_TYPE, PDF_CONTENT_TYPE])

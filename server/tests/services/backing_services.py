@@ -1,9 +1,15 @@
-"""Redis and Mailpit. Their `settings` point the production adapters at them."""
+"""The services whose `settings` point the production adapters at them."""
+
+import sys
+from uuid import uuid4
 
 import httpx2
 
+from dev.settings import SERVER_DIRECTORY
 from tests.services.processes import HOST, ServiceProcess, allocate_port, is_listening
 from tests.services.waiting import wait_until
+
+MYSQL_PORT = 3306
 
 
 class Redis(ServiceProcess):
@@ -11,10 +17,26 @@ class Redis(ServiceProcess):
 
     def __init__(self, data_directory):
         self.port = allocate_port()
-        self.url = f"redis://{HOST}:{self.port}"
+        self.password = uuid4().hex
+        self.url = f"redis://:{self.password}@{HOST}:{self.port}"
         self.settings = {"REDIS_URL": self.url}
         command = ["redis-server", "--bind", HOST, "--port", str(self.port), "--save", ""]
-        super().__init__(command, data_directory)
+        super().__init__([*command, "--requirepass", self.password], data_directory)
+
+    def is_ready(self):
+        return is_listening(self.port)
+
+
+class DatabaseRelay(ServiceProcess):
+    """Its outage looks like that of the database server, which the tests do not own."""
+
+    def __init__(self, database_url):
+        self.port = allocate_port()
+        relay_url = database_url.set(host=HOST, port=self.port)
+        self.settings = {"DATABASE_URL": relay_url.render_as_string(hide_password=False)}
+        arguments = [str(self.port), database_url.host, str(database_url.port or MYSQL_PORT)]
+        command = [sys.executable, "-m", "tests.services.tcp_relay", *arguments]
+        super().__init__(command, SERVER_DIRECTORY)
 
     def is_ready(self):
         return is_listening(self.port)

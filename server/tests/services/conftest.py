@@ -12,8 +12,8 @@ from aplomb.adapters.object_store import S3ObjectStore
 from aplomb.settings import ProductionSettings
 from tests.contractor_page.link import create_link
 from tests.inspector import create_account
-from tests.services.backing_services import Mailpit, Redis
-from tests.services.production_entries import ApiProcess, Worker
+from tests.services.backing_services import DatabaseRelay, Mailpit, Redis
+from tests.services.production_entries import ApiProcess, Beat, Worker
 from tests.services.seaweedfs import S3Gateway, SeaweedStorage
 from tests.services.waiting import TIMEOUT_SECONDS
 
@@ -60,15 +60,43 @@ def production_settings(engine, redis, mailpit, s3_gateway):
 
 
 @pytest.fixture(scope="session")
-def api_processes(production_settings):
-    with ApiProcess(production_settings) as first, ApiProcess(production_settings) as second:
+def database_relay(engine):
+    with DatabaseRelay(engine.url) as relay:
+        yield relay
+
+
+@pytest.fixture(scope="session")
+def process_settings(production_settings, database_relay):
+    return production_settings | database_relay.settings | {"LOG_LEVEL": "DEBUG"}
+
+
+@pytest.fixture(scope="session")
+def api_processes(process_settings, tmp_path_factory):
+    log_directory = tmp_path_factory.mktemp("api")
+    # The tests connect from loopback, which only the first process takes for a proxy.
+    second_settings = process_settings | {"FORWARDED_ALLOW_IPS": "192.0.2.0/24"}
+    with (
+        ApiProcess(process_settings, log_directory / "first.log") as first,
+        ApiProcess(second_settings, log_directory / "second.log") as second,
+    ):
         yield first, second
 
 
 @pytest.fixture(scope="session")
-def worker(production_settings, tmp_path_factory):
-    with Worker(production_settings, tmp_path_factory.mktemp("worker")) as worker:
+def worker(process_settings, tmp_path_factory):
+    with Worker(process_settings, tmp_path_factory.mktemp("worker")) as worker:
         yield worker
+
+
+@pytest.fixture(scope="session")
+def beat(process_settings, tmp_path_factory):
+    """It has its own Redis, so that no worker runs a periodic task that a test does not expect."""
+    data_directory = tmp_path_factory.mktemp("beat")
+    with (
+        Redis(data_directory) as redis,
+        Beat(process_settings | redis.settings, data_directory) as beat,
+    ):
+        yield beat
 
 
 @pytest.fixture(scope="session", autouse=True)
@@ -78,11 +106,24 @@ def handle_sigterm():
 
 
 @pytest.fixture(scope="session", autouse=True)
-def prepare_services(redis, mailpit, seaweed_storage, s3_gateway, api_processes, worker):
+def prepare_services(
+    redis, mailpit, seaweed_storage, s3_gateway, database_relay, api_processes, worker, beat
+):
     """Waiting here, and not in each fixture, lets the processes start in parallel."""
-    for process in (redis, mailpit, seaweed_storage, s3_gateway, *api_processes, worker):
+    services = (redis, mailpit, seaweed_storage, s3_gateway, database_relay)
+    for process in (*services, *api_processes, worker, beat):
         process.wait_until_ready()
     s3_gateway.create_bucket()
+
+
+@pytest.fixture(autouse=True)
+def print_process_logs(api_processes, worker):
+    """pytest shows this output if the test fails."""
+    log_paths = [process.log_path for process in (*api_processes, worker)]
+    offsets = {path: path.stat().st_size for path in log_paths}
+    yield
+    for path, offset in offsets.items():
+        print(f"{path}:\n{path.read_bytes()[offset:].decode()}")
 
 
 def create_client(api_process):

@@ -1,11 +1,11 @@
-"""Child processes. They inherit pytest's output, so a failed test shows what they logged."""
+"""Child processes. Without a `log_path`, they inherit pytest's output."""
 
 import os
 import shutil
 import signal
 import socket
 import subprocess
-from contextlib import contextmanager
+from contextlib import contextmanager, nullcontext
 
 import pytest
 
@@ -36,7 +36,8 @@ class ServiceProcess:
     # `kill` needs it, in order to reach the child processes.
     has_own_process_group = False
 
-    def __init__(self, command, working_directory, environment=None):
+    def __init__(self, command, working_directory, environment=None, log_path=None):
+        self.log_path = log_path
         self.command = command
         self.working_directory = working_directory
         # Nothing else is inherited, so the shell's own SMTP, AWS or proxy settings have no effect.
@@ -59,12 +60,15 @@ class ServiceProcess:
     def start(self):
         if shutil.which(self.command[0]) is None:
             pytest.exit(f"{self.command[0]} is not on PATH. See docs/testing.md.", returncode=1)
-        self._process = subprocess.Popen(
-            self.command,
-            cwd=self.working_directory,
-            env=self.environment,
-            start_new_session=self.has_own_process_group,
-        )
+        with self.log_path.open("a") if self.log_path else nullcontext() as log_file:
+            self._process = subprocess.Popen(
+                self.command,
+                cwd=self.working_directory,
+                env=self.environment,
+                stdout=log_file,
+                stderr=log_file,
+                start_new_session=self.has_own_process_group,
+            )
 
     def wait_until_ready(self):
         name = type(self).__name__

@@ -1,5 +1,6 @@
-"""Aplomb's own processes, started with the commands of docs/server.md."""
+"""Aplomb's own processes, started with the commands of docs/deployment.md."""
 
+import json
 import sys
 
 from aplomb.adapters.job_queue import create_celery_app
@@ -7,33 +8,55 @@ from dev.settings import SERVER_DIRECTORY
 from tests.services.processes import HOST, ServiceProcess, allocate_port, is_listening
 from tests.services.waiting import wait_until
 
+CELERY_ARGUMENTS = ("celery", "--quiet", "--app=aplomb.worker")
 
-class ApiProcess(ServiceProcess):
-    def __init__(self, settings):
+
+class AplombProcess(ServiceProcess):
+    def __init__(self, arguments, settings, log_path):
+        super().__init__([sys.executable, "-m", *arguments], SERVER_DIRECTORY, settings, log_path)
+
+    def list_records(self):
+        """Celery also prints plain text, at its start and its shutdown."""
+        *complete_lines, _ = self.log_path.read_text().split("\n")
+        return [json.loads(line) for line in complete_lines if line.startswith("{")]
+
+    def wait_for_log_text(self, text):
+        wait_until(lambda: text in self.log_path.read_text(), f"{self.log_path} has {text!r}")
+
+    def wait_for_request_record(self, response, text):
+        """Return the first record with the request id of `response` whose message has `text`."""
+        request_id = response.headers["X-Request-ID"]
+
+        def list_matches():
+            return [
+                record
+                for record in self.list_records()
+                if record.get("request_id") == request_id and text in record["message"]
+            ]
+
+        return wait_until(list_matches, f"request {request_id} has logged {text!r}")[0]
+
+
+class ApiProcess(AplombProcess):
+    def __init__(self, settings, log_path=None):
         self.port = allocate_port()
         self.url = f"http://{HOST}:{self.port}"
         arguments = ["uvicorn", "aplomb.main:app", f"--host={HOST}", f"--port={self.port}"]
-        super().__init__([sys.executable, "-m", *arguments], SERVER_DIRECTORY, settings)
+        super().__init__(arguments, settings, log_path)
 
     def is_ready(self):
         return is_listening(self.port)
 
 
-class Worker(ServiceProcess):
+class Worker(AplombProcess):
     """Production has no result backend, so only the log tells that a task has finished."""
 
     def __init__(self, settings, log_directory):
-        self.log_path = log_directory / "worker.log"
-        self.log_path.touch()
-        options = ["--concurrency=2", "--loglevel=INFO", f"--logfile={self.log_path}"]
-        arguments = ["celery", "--app=aplomb.worker", "worker", *options]
-        super().__init__([sys.executable, "-m", *arguments], SERVER_DIRECTORY, settings)
+        arguments = [*CELERY_ARGUMENTS, "worker", "--concurrency=2"]
+        super().__init__(arguments, settings, log_directory / "worker.log")
 
     def is_ready(self):
         return " ready." in self.log_path.read_text()
-
-    def wait_for_log_text(self, text):
-        wait_until(lambda: text in self.log_path.read_text(), f"{self.log_path} has {text!r}")
 
     def send_task(self, task_name, **options):
         """Queue a periodic task as beat does, and return its id."""
@@ -53,3 +76,12 @@ class ExportWorker(Worker):
     def __init__(self, settings, log_directory):
         super().__init__(settings, log_directory)
         self.command += ["--queues=exports", "--hostname=exports@%h", "--prefetch-multiplier=1"]
+
+
+class Beat(AplombProcess):
+    def __init__(self, settings, data_directory):
+        arguments = [*CELERY_ARGUMENTS, "beat", f"--schedule={data_directory / 'schedule'}"]
+        super().__init__(arguments, settings, data_directory / "beat.log")
+
+    def is_ready(self):
+        return "beat: Starting" in self.log_path.read_text()

@@ -1,4 +1,8 @@
 import pytest
+from sqlmodel import update
+
+from aplomb.clock import get_current_time
+from aplomb.notifications.models import Digest
 
 pytestmark = pytest.mark.services
 
@@ -19,5 +23,17 @@ def test_fix_during_a_redis_outage_is_mailed_after_it(inspector, link, mailpit, 
         link.post_fix(link.create_defect())
 
     worker.run_task("aplomb.send_digests")
+
+    assert len(mailpit.list_mails(inspector.user["email"])) == 1
+
+
+def test_fix_during_an_smtp_outage_is_mailed_once(inspector, link, mailpit, worker, session):
+    with mailpit.simulate_outage():
+        link.post_fix(link.create_defect())
+        worker.run_task("aplomb.send_digests")
+    session.exec(update(Digest).values(next_attempt_at=get_current_time()))
+    session.commit()
+
+    worker.run_task("aplomb.send_digests", run_count=2)
 
     assert len(mailpit.list_mails(inspector.user["email"])) == 1

@@ -66,6 +66,22 @@ def test_export_that_redis_never_got_is_requeued(project, redis, worker, export_
     assert wait_for_completion(export)["fileName"].endswith(".xlsx")
 
 
+def test_final_file_waits_for_the_end_of_a_store_outage(
+    project, session, s3_gateway, worker, export_worker
+):
+    with s3_gateway.simulate_outage():
+        export = queue_export(project)
+        export_worker.wait_for_log_text(f"Attempt 1 of export {export.id} failed")
+        expire_lease(session, export)
+        worker.run_task("aplomb.requeue_exports")
+        assert session.get_one(ExportJob, UUID(export.id)).attempt_count == 1
+    expire_lease(session, export)
+
+    worker.run_task("aplomb.requeue_exports")
+
+    assert wait_for_completion(export)["missingFileCount"] == 0
+
+
 @pytest.mark.usefixtures("export_worker")
 def test_sign_in_mail_does_not_wait_for_exports(client, project, mailpit, s3_gateway):
     email = generate_email()

@@ -1,9 +1,9 @@
 from uuid import uuid4
 
 import pytest
-from celery.exceptions import OperationalError
 
 from aplomb.adapters.job_queue import CeleryJobQueue
+from aplomb.errors import ServiceUnavailableError
 
 pytestmark = pytest.mark.services
 
@@ -23,5 +23,5 @@ def test_enqueueing_times_out_while_redis_hangs(redis, monkeypatch):
     monkeypatch.setattr("aplomb.adapters.job_queue.PUBLISH_TIMEOUT_SECONDS", 0.2)
     job_queue = CeleryJobQueue(redis.url)
 
-    with redis.simulate_hang(), pytest.raises(OperationalError, match="Timeout"):
+    with redis.simulate_hang(), pytest.raises(ServiceUnavailableError, match="Timeout"):
         job_queue.enqueue_notice(uuid4())

@@ -27,6 +27,17 @@ def test_redis_outage_closes_the_socket_so_that_the_app_reconnects(inspector, cl
     assert websocket.close_code == CloseCode.TRY_AGAIN_LATER
 
 
+def test_subscription_to_a_hung_redis_times_out(inspector, client, redis):
+    with (
+        redis.simulate_hang(),
+        pytest.raises(ConnectionClosed) as closure,
+        open_event_socket(client, inspector.token),
+    ):
+        pass
+
+    assert closure.value.rcvd.code == CloseCode.TRY_AGAIN_LATER
+
+
 def test_fix_reaches_a_socket_after_redis_restarts(inspector, link, other_process_client, redis):
     defect = link.create_defect()
     redis.restart()

@@ -2,8 +2,11 @@ from dataclasses import replace
 
 import pytest
 
+from aplomb.adapters.object_store import ObjectStoreUnavailableError
 from tests.contractor_page.link import get_alert
+from tests.factories import generate_id
 from tests.file_factories import build_jpeg
+from tests.inspector import get_error
 
 pytestmark = pytest.mark.services
 
@@ -38,3 +41,21 @@ def test_fix_that_failed_during_an_outage_is_accepted_after_it(project, link, s3
 
     [fix_report] = project.list_records("fix_report")
     assert link.get_photo(fix_report["photoId"]).status_code == 200
+
+
+def test_upload_that_got_503_during_an_outage_is_accepted_after_it(inspector, project, s3_gateway):
+    key, content = generate_id(), build_jpeg()
+    with s3_gateway.simulate_outage():
+        assert get_error(project.post_file(key, content)) == (503, "service_unavailable")
+
+    project.post_file(key, content)
+
+    assert inspector.send_request("GET", f"/photos/{key}").content == content
+
+
+def test_request_to_a_hung_store_times_out(request, monkeypatch, s3_gateway):
+    monkeypatch.setattr("aplomb.adapters.object_store.REQUEST_TIMEOUT_SECONDS", 0.1)
+    object_store = request.getfixturevalue("object_store")
+
+    with s3_gateway.simulate_hang(), pytest.raises(ObjectStoreUnavailableError, match="timeout"):
+        object_store.get_object("name")

@@ -74,6 +74,14 @@ module.exports = defineConfig([
       '@typescript-eslint/consistent-type-imports': 'error',
       '@typescript-eslint/explicit-module-boundary-types': 'error',
       '@typescript-eslint/no-explicit-any': 'error',
+      '@typescript-eslint/no-restricted-imports': [
+        'error',
+        {
+          name: '@pdf-lib/fontkit',
+          allowTypeImports: true,
+          message: 'Use parseFont. Metro evaluates every static import at launch.',
+        },
+      ],
     },
   },
   {

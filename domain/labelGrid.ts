@@ -13,6 +13,11 @@ export const CellFlag = {
 
 type CellFlagValue = (typeof CellFlag)[keyof typeof CellFlag];
 
+interface CellRange {
+  first: number;
+  last: number;
+}
+
 /** Whether the offset `dx`, `dy` from its centre lies in a stadium: a rectangle with round ends. */
 export function isInStadium(dx: number, dy: number, { width, height }: Size): boolean {
   const capDistance = Math.max(0, Math.abs(dx) - (width - height) / 2);
@@ -35,45 +40,57 @@ export class LabelGrid {
   }
 
   markStadium(center: Point, size: Size, flag: CellFlagValue): void {
-    this.visitCells(center, size, (x, y, flags, index) => {
-      if (isInStadium(x - center.x, y - center.y, size)) this.cellFlags[index] = flags | flag;
-    });
-  }
-
-  /** Whether the cell nearest to `x`, `y` has `flag`. */
-  hasFlag(x: number, y: number, flag: CellFlagValue): boolean {
-    const column = Math.round((x - this.area.x) / this.cellSize);
-    const row = Math.round((y - this.area.y) / this.cellSize);
-    if (column < 0 || column >= this.columnCount) return false;
-    return ((this.cellFlags[row * this.columnCount + column] ?? 0) & flag) !== 0;
-  }
-
-  /** Calls `visitCell` for each cell in the rectangle of `size` around `center`. */
-  visitCells(
-    center: Point,
-    size: Size,
-    visitCell: (x: number, y: number, flags: number, index: number) => void,
-  ): void {
     const { area, cellSize, cellFlags, columnCount, rowCount } = this;
-    const [firstColumn, lastColumn] = this.getCellRange(center.x - area.x, size.width, columnCount);
-    const [firstRow, lastRow] = this.getCellRange(center.y - area.y, size.height, rowCount);
-    for (let row = firstRow; row <= lastRow; row++) {
-      for (let column = firstColumn; column <= lastColumn; column++) {
-        const index = row * columnCount + column;
-        visitCell(
-          area.x + column * cellSize,
-          area.y + row * cellSize,
-          cellFlags[index] ?? 0,
-          index,
-        );
+    const radius = size.height / 2;
+    const rows = this.getCellRange(center.y - area.y, size.height, rowCount);
+    for (let row = rows.first; row <= rows.last; row++) {
+      const dy = area.y + row * cellSize - center.y;
+      if (dy * dy >= radius * radius) continue;
+      const chordLength = size.width - size.height + 2 * Math.sqrt(radius * radius - dy * dy);
+      const columns = this.getCellRange(center.x - area.x, chordLength, columnCount);
+      for (let column = columns.first; column <= columns.last; column++) {
+        cellFlags[row * columnCount + column]! |= flag;
       }
     }
   }
 
-  private getCellRange(center: number, length: number, cellCount: number): [number, number] {
-    return [
-      Math.max(0, Math.ceil((center - length / 2) / this.cellSize)),
-      Math.min(cellCount - 1, Math.floor((center + length / 2) / this.cellSize)),
-    ];
+  /** Samples the line from `from` to `to`, without its ends, for a cell that has `flag`. */
+  hasFlagBetween(from: Point, to: Point, stepLength: number, flag: CellFlagValue): boolean {
+    const { area, cellSize, cellFlags, columnCount } = this;
+    const dx = to.x - from.x;
+    const dy = to.y - from.y;
+    const step = stepLength / Math.hypot(dx, dy);
+    for (let fraction = 1 - step; fraction > step; fraction -= step) {
+      const column = Math.round((from.x + fraction * dx - area.x) / cellSize);
+      const row = Math.round((from.y + fraction * dy - area.y) / cellSize);
+      const isInGrid = column >= 0 && column < columnCount;
+      if (isInGrid && (cellFlags[row * columnCount + column] ?? 0) & flag) return true;
+    }
+    return false;
+  }
+
+  /** Calls `visitCell` for each cell without a label in the rectangle of `size` around `center`. */
+  visitFreeCells(
+    center: Point,
+    size: Size,
+    visitCell: (x: number, y: number, flags: number) => void,
+  ): void {
+    const { area, cellSize, cellFlags, columnCount, rowCount } = this;
+    const columns = this.getCellRange(center.x - area.x, size.width, columnCount);
+    const rows = this.getCellRange(center.y - area.y, size.height, rowCount);
+    for (let row = rows.first; row <= rows.last; row++) {
+      for (let column = columns.first; column <= columns.last; column++) {
+        const flags = cellFlags[row * columnCount + column] ?? 0;
+        if (flags & CellFlag.overlapsLabel) continue;
+        visitCell(area.x + column * cellSize, area.y + row * cellSize, flags);
+      }
+    }
+  }
+
+  private getCellRange(center: number, length: number, cellCount: number): CellRange {
+    return {
+      first: Math.max(0, Math.ceil((center - length / 2) / this.cellSize)),
+      last: Math.min(cellCount - 1, Math.floor((center + length / 2) / this.cellSize)),
+    };
   }
 }

@@ -64,38 +64,31 @@ export class LabelSpace {
   findCenter(anchor: Point, leaderLength: number): Point {
     const { height } = this.labelSize;
     const maxRadius = Math.hypot(this.area.width, this.area.height) + 2 * height;
+    const stepLength = height / CELLS_PER_LABEL_HEIGHT;
     let bestCenter: Point | undefined;
     let bestCost = Infinity;
 
     const considerCell = (x: number, y: number, flags: number): void => {
-      if (flags & CellFlag.overlapsLabel) return;
       const length = Math.hypot(x - anchor.x, y - anchor.y);
       let cost = Math.abs(length - leaderLength) / height;
       if (flags & CellFlag.coversAnchor) cost += COVERED_ANCHOR_PENALTY;
       if (flags & CellFlag.coversLeader) cost += HIDDEN_LEADER_PENALTY;
       if (cost >= bestCost) return;
-      if (this.passesUnderLabel({ anchor, center: { x, y } }, length))
+      const center = { x, y };
+      if (this.grid.hasFlagBetween(anchor, center, stepLength, CellFlag.isUnderLabel))
         cost += HIDDEN_LEADER_PENALTY;
-      if (cost < bestCost) [bestCenter, bestCost] = [{ x, y }, cost];
+      if (cost >= bestCost) return;
+      bestCenter = center;
+      bestCost = cost;
     };
 
     for (let searchMargin = 1.5; ; searchMargin *= 2) {
       const radius = leaderLength + searchMargin * height;
-      this.grid.visitCells(anchor, { width: 2 * radius, height: 2 * radius }, considerCell);
+      this.grid.visitFreeCells(anchor, { width: 2 * radius, height: 2 * radius }, considerCell);
       // A cell beyond `radius` costs more than `searchMargin`.
       if (bestCost <= searchMargin || radius > maxRadius) break;
     }
     if (!bestCenter) throw new RangeError('frame has no room for another label of labelSize');
     return bestCenter;
-  }
-
-  private passesUnderLabel({ anchor, center }: Leader, length: number): boolean {
-    const [dx, dy] = [center.x - anchor.x, center.y - anchor.y];
-    const step = this.labelSize.height / CELLS_PER_LABEL_HEIGHT / length;
-    for (let fraction = 1 - step; fraction > step; fraction -= step) {
-      const [x, y] = [anchor.x + fraction * dx, anchor.y + fraction * dy];
-      if (this.grid.hasFlag(x, y, CellFlag.isUnderLabel)) return true;
-    }
-    return false;
   }
 }

@@ -28,7 +28,8 @@ export function uncrossLeaders(leaders: Leader[]): void {
   for (let passIndex = 0; hasSwapped && passIndex < MAX_PASS_COUNT; passIndex++) {
     hasSwapped = false;
     for (const [index, first] of leaders.entries()) {
-      for (const second of leaders.slice(index + 1)) {
+      for (let otherIndex = index + 1; otherIndex < leaders.length; otherIndex++) {
+        const second = leaders[otherIndex]!;
         if (!areCrossing(first, second)) continue;
         [first.center, second.center] = [second.center, first.center];
         hasSwapped = true;

@@ -24,11 +24,15 @@ export interface ReportAnnex {
   movedDefects: DefectDetails[];
 }
 
+function getPrintedNumbersById({ defectSnapshots }: Report): Map<string, number> {
+  return new Map(defectSnapshots.map(({ id, number }) => [id, number]));
+}
+
 /** Returns the defects that the preview of `report` lists, whatever their status is now. */
 export function listPrintedDefects(tables: ProjectTables, report: Report): PrintedDefect[] {
-  const numbersByDefectId = new Map(report.defectSnapshots.map(({ id, number }) => [id, number]));
+  const printedNumbersById = getPrintedNumbersById(report);
   return listDefectDetails(tables).flatMap((details) => {
-    const printedNumber = numbersByDefectId.get(details.defect.id);
+    const printedNumber = printedNumbersById.get(details.defect.id);
     return printedNumber === undefined ? [] : { ...details, printedNumber };
   });
 }
@@ -73,12 +77,20 @@ export function findReportAnnex(tables: ProjectTables, report: Report): ReportAn
   if (!lastSignedAt) return null;
   const isAfterSigning = (time: string): boolean => Date.parse(time) > Date.parse(lastSignedAt);
 
-  const printedIds = new Set(report.defectSnapshots.map(({ id }) => id));
-  const renumberedDefects = listPrintedDefects(tables, report).filter(
-    ({ defect, printedNumber }) => defect.number !== printedNumber,
+  const printedNumbersById = getPrintedNumbersById(report);
+  // Finalise calls this several times, so only the defects that can be in the annex get details.
+  const candidates = Object.values(tables.defect).filter(
+    ({ id, number }) => printedNumbersById.get(id) !== number,
   );
-  const unlistedDefects = listReportDefects(tables, report).filter(
-    ({ defect }) => !printedIds.has(defect.id) && !isAfterSigning(defect.createdAt),
+  if (candidates.length === 0) return null;
+  const candidateTables = {
+    ...tables,
+    defect: Object.fromEntries(candidates.map((defect) => [defect.id, defect])),
+  };
+
+  const renumberedDefects = listPrintedDefects(candidateTables, report);
+  const unlistedDefects = listReportDefects(candidateTables, report).filter(
+    ({ defect }) => !printedNumbersById.has(defect.id) && !isAfterSigning(defect.createdAt),
   );
   if (renumberedDefects.length === 0 && unlistedDefects.length === 0) return null;
 

@@ -1,7 +1,7 @@
 import type { Defect, Floor, Plan, ProjectTables, Report } from '@/types/records';
-import { splitIntoChunks } from '@/utils/collections';
+import { groupBy, splitIntoChunks } from '@/utils/collections';
 
-import { listFloors } from './building';
+import { compareFloors, listFloors } from './building';
 import type { DefectDetails } from './defectDetails';
 import { getBounds, type Rectangle } from './planGeometry';
 import { type DefectPlacement, findCurrentPlan, placeDefects } from './plans';
@@ -14,13 +14,40 @@ export interface MarkedPlan extends DefectPlacement {
   plan: Plan;
 }
 
+function groupByPlanFloorId(
+  tables: ProjectTables,
+  defects: DefectDetails[],
+): Map<string | undefined, Defect[]> {
+  return groupBy(
+    defects.map(({ defect }) => defect),
+    ({ planId }) => findRecord(tables.plan, planId)?.floorId,
+  );
+}
+
+function markFloorPlan(tables: ProjectTables, floor: Floor, defects: Defect[] = []): MarkedPlan[] {
+  const plan = findCurrentPlan(tables, floor.id);
+  return plan ? [{ floor, plan, ...placeDefects(tables, plan, defects) }] : [];
+}
+
 /** Returns every floor's current plan with those of `defects` that lie on it, lowest floor first. */
 export function markPlans(tables: ProjectTables, defects: DefectDetails[]): MarkedPlan[] {
-  const records = defects.map(({ defect }) => defect);
-  return listFloors(tables).flatMap((floor) => {
-    const plan = findCurrentPlan(tables, floor.id);
-    return plan ? { floor, plan, ...placeDefects(tables, plan, records) } : [];
-  });
+  const defectsByFloorId = groupByPlanFloorId(tables, defects);
+  return listFloors(tables).flatMap((floor) =>
+    markFloorPlan(tables, floor, defectsByFloorId.get(floor.id)),
+  );
+}
+
+/** Like `markPlans`, without the plans that have no marker. */
+export function listPlansWithMarkers(
+  tables: ProjectTables,
+  defects: DefectDetails[],
+): MarkedPlan[] {
+  const defectsByFloorId = groupByPlanFloorId(tables, defects);
+  return Object.values(tables.floor)
+    .filter(({ id }) => defectsByFloorId.has(id))
+    .sort(compareFloors)
+    .flatMap((floor) => markFloorPlan(tables, floor, defectsByFloorId.get(floor.id)))
+    .filter(({ placedDefects }) => placedDefects.length > 0);
 }
 
 /** Whether `defect` has a position that the current plan of its floor does not show. */

@@ -1,5 +1,6 @@
 import { format } from 'date-fns/format';
 import { formatISO } from 'date-fns/formatISO';
+import { lightFormat } from 'date-fns/lightFormat';
 import { de } from 'date-fns/locale/de';
 import { enGB } from 'date-fns/locale/en-GB';
 import { fr } from 'date-fns/locale/fr';
@@ -12,7 +13,7 @@ const DATE_LOCALES = { fr, de, it, en: enGB };
 
 /** Formats an ISO date or timestamp as `08.01.2027`, in every language. */
 export function formatDate(isoDate: string): string {
-  return format(parseISO(isoDate), 'dd.MM.yyyy');
+  return lightFormat(parseISO(isoDate), 'dd.MM.yyyy');
 }
 
 /** Formats an ISO timestamp as the local time `14:30`, in every language. */

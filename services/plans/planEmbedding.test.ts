@@ -1,4 +1,4 @@
-import { drawObject, PDFDict, PDFDocument, PDFName } from 'pdf-lib/cjs';
+import { drawObject, mergeUint8Arrays, PDFDict, PDFDocument, PDFName } from 'pdf-lib/cjs';
 
 import { buildPlanFile, buildSourcePdf } from '@/dev/testing/planFactory';
 import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
@@ -10,9 +10,9 @@ async function renderEmbeddedPlans(plans: ImportedPage[]) {
   const document = await PDFDocument.create();
   for (const { bytes, pageWidth, pageHeight } of plans) {
     const page = document.addPage([pageWidth, pageHeight]);
-    page.pushOperators(drawObject(page.node.newXObject('Plan', await embedPlan(document, bytes))));
+    page.pushOperators(drawObject(page.node.newXObject('Plan', embedPlan(document, bytes))));
   }
-  return readPdf(await document.save());
+  return readPdf(await document.save({ useObjectStreams: false }));
 }
 
 it('draws a rotated plan as displayed under an identity CTM', async () => {
@@ -40,8 +40,37 @@ it('keeps a layer hidden that is off through BaseState', async () => {
   expect(getPixelColor(page, 0.75, 0.75)).toBe('#FFFFFF');
 });
 
-it('rejects a PDF that is not a plan file', async () => {
-  const embedding = embedPlan(await PDFDocument.create(), await buildSourcePdf({ contents: [] }));
+it('keeps a layer hidden whose configuration is an indirect object', async () => {
+  const plan = await buildPlanFile({
+    editDocument: ({ catalog, context }) => {
+      const key = PDFName.of('OCProperties');
+      catalog.set(key, context.register(catalog.lookup(key, PDFDict)));
+    },
+  });
 
-  await expect(embedding).rejects.toThrow('not a plan file');
+  const [page] = await renderEmbeddedPlans([plan]);
+
+  expect(getPixelColor(page, 0.75, 0.75)).toBe('#FFFFFF');
+});
+
+it('rejects a PDF that is not a plan file', async () => {
+  const document = await PDFDocument.create();
+  const bytes = await buildSourcePdf({ contents: [] });
+
+  expect(() => embedPlan(document, bytes)).toThrow('not a plan file');
+});
+
+it.each([
+  ['truncated', (bytes: Uint8Array) => bytes.subarray(0, -100)],
+  [
+    'missing a part',
+    (bytes: Uint8Array) => mergeUint8Arrays([bytes.subarray(0, 400), bytes.subarray(410)]),
+  ],
+])('rejects a plan file that is %s, and adds nothing', async (_, damageFile) => {
+  const document = await PDFDocument.create();
+  const objectCount = document.context.largestObjectNumber;
+  const { bytes } = await buildPlanFile();
+
+  expect(() => embedPlan(document, damageFile(bytes))).toThrow('not a plan file');
+  expect(document.context.largestObjectNumber).toBe(objectCount);
 });

@@ -1,18 +1,20 @@
 import {
-  ParseSpeeds,
   PDFArray,
+  type PDFContext,
   PDFDict,
-  PDFDocument,
+  type PDFDocument,
   PDFName,
   type PDFObject,
-  PDFObjectCopier,
   PDFRef,
 } from 'pdf-lib/cjs';
 
-import { PLAN_FORM_NAME } from './planFormat';
+import { decodeLatin1 } from '@/utils/latin1';
 
-const OC_PROPERTIES = PDFName.of('OCProperties');
-const DEFAULT_CONFIGURATION = PDFName.of('D');
+import { CopiedObject } from './copiedObject';
+import { IndexedPdf } from './indexedPdf';
+import { PLAN_FORM_NAME, PLAN_REFS } from './planFormat';
+
+const OBJECT_END = '\nendobj\n\n';
 
 interface LayerConfiguration {
   groups: PDFObject[];
@@ -20,18 +22,26 @@ interface LayerConfiguration {
   usageRules: PDFObject[];
 }
 
-function readArray(dictionary: PDFDict | undefined, key: string): PDFObject[] {
-  return dictionary?.lookupMaybe(PDFName.of(key), PDFArray)?.asArray() ?? [];
+/** Like `PDFDict.lookup`, but also parses a copied object. */
+function readEntry(dictionary: PDFObject | undefined, key: string): PDFObject | undefined {
+  if (!(dictionary instanceof PDFDict)) return undefined;
+  const value = dictionary.lookup(PDFName.of(key));
+  return value instanceof CopiedObject ? value.parse(dictionary.context) : value;
 }
 
-function readLayerConfiguration({ catalog }: PDFDocument): LayerConfiguration {
-  const properties = catalog.lookupMaybe(OC_PROPERTIES, PDFDict);
-  const defaults = properties?.lookupMaybe(DEFAULT_CONFIGURATION, PDFDict);
+function readArray(dictionary: PDFObject | undefined, key: string): PDFObject[] {
+  const value = readEntry(dictionary, key);
+  return value instanceof PDFArray ? value.asArray() : [];
+}
+
+function readLayerConfiguration(catalog: PDFObject): LayerConfiguration {
+  const properties = readEntry(catalog, 'OCProperties');
+  const defaults = readEntry(properties, 'D');
   const groups = readArray(properties, 'OCGs');
   const onGroups = new Set(readArray(defaults, 'ON'));
   const offGroups = new Set(readArray(defaults, 'OFF'));
   // BaseState holds for a whole document, so it is resolved here for each group.
-  const isOffByDefault = defaults?.lookup(PDFName.of('BaseState')) === PDFName.of('OFF');
+  const isOffByDefault = readEntry(defaults, 'BaseState') === PDFName.of('OFF');
 
   return {
     groups,
@@ -42,17 +52,18 @@ function readLayerConfiguration({ catalog }: PDFDocument): LayerConfiguration {
   };
 }
 
-function mergeLayers(target: PDFDocument, source: PDFDocument, copier: PDFObjectCopier): void {
-  const targetLayers = readLayerConfiguration(target);
-  const sourceLayers = readLayerConfiguration(source);
-  if (sourceLayers.groups.length === 0) return;
+/** The references of `planCatalog` must be those of `target`. */
+function mergeLayers(target: PDFDocument, planCatalog: PDFObject): void {
+  const targetLayers = readLayerConfiguration(target.catalog);
+  const planLayers = readLayerConfiguration(planCatalog);
+  if (planLayers.groups.length === 0) return;
 
   function mergeEntries(key: keyof LayerConfiguration): PDFObject[] {
-    return [...targetLayers[key], ...sourceLayers[key].map((entry) => copier.copy(entry))];
+    return [...targetLayers[key], ...planLayers[key]];
   }
 
   target.catalog.set(
-    OC_PROPERTIES,
+    PDFName.of('OCProperties'),
     target.context.obj({
       OCGs: mergeEntries('groups'),
       D: { OFF: mergeEntries('hiddenGroups'), AS: mergeEntries('usageRules') },
@@ -60,24 +71,60 @@ function mergeLayers(target: PDFDocument, source: PDFDocument, copier: PDFObject
   );
 }
 
-/**
- * Copies the form of a plan file into `targetDocument` without decoding it, and keeps its hidden
- * layers hidden. Under an identity CTM the form fills `[0, 0, pageWidth, pageHeight]`.
- */
-export async function embedPlan(
-  targetDocument: PDFDocument,
-  planBytes: Uint8Array,
-): Promise<PDFRef> {
-  const plan = await PDFDocument.load(planBytes, {
-    parseSpeed: ParseSpeeds.Medium,
-    updateMetadata: false,
+/** Returns each object's bytes between "obj" and "endobj". Throws if an offset is wrong. */
+function listObjectBodies(plan: IndexedPdf): Map<number, Uint8Array> {
+  const bodiesByNumber = new Map<number, Uint8Array>();
+  // The importer writes the objects by ascending number, and then the table.
+  const offsets = [...plan.offsetsByNumber.values(), plan.xrefOffset];
+  [...plan.offsetsByNumber.keys()].forEach((objectNumber, index) => {
+    const nextOffset = offsets[index + 1] ?? 0;
+    const endOffset = nextOffset - OBJECT_END.length;
+    if (decodeLatin1(plan.bytes.subarray(endOffset, nextOffset)) !== OBJECT_END) {
+      throw new Error(`Object ${objectNumber} does not end at offset ${nextOffset}`);
+    }
+    bodiesByNumber.set(
+      objectNumber,
+      plan.bytes.subarray(plan.getBodyOffset(objectNumber), endOffset),
+    );
   });
-  const forms = plan.getPage(0).node.Resources()?.lookupMaybe(PDFName.XObject, PDFDict);
-  const formRef = forms?.get(PDFName.of(PLAN_FORM_NAME));
-  if (!(formRef instanceof PDFRef)) {
-    throw new Error(`planBytes is not a plan file: it has no XObject "${PLAN_FORM_NAME}"`);
+  return bodiesByNumber;
+}
+
+function readPlanObjects(planBytes: Uint8Array, context: PDFContext): Map<number, Uint8Array> {
+  try {
+    const bodiesByNumber = listObjectBodies(new IndexedPdf(planBytes, context));
+    const page = decodeLatin1(getBody(bodiesByNumber, PLAN_REFS.page));
+    if (!page.includes(`/${PLAN_FORM_NAME} ${PLAN_REFS.form}`)) {
+      throw new Error(`The page has no XObject "${PLAN_FORM_NAME}"`);
+    }
+    return bodiesByNumber;
+  } catch (cause) {
+    throw new Error('planBytes is not a plan file', { cause });
   }
-  const copier = PDFObjectCopier.for(plan.context, targetDocument.context);
-  mergeLayers(targetDocument, plan, copier);
-  return copier.copy(formRef);
+}
+
+function getBody(bodiesByNumber: Map<number, Uint8Array>, { objectNumber }: PDFRef): Uint8Array {
+  const body = bodiesByNumber.get(objectNumber);
+  if (!body) throw new Error(`planBytes has no object ${objectNumber}`);
+  return body;
+}
+
+/**
+ * Copies the form of a plan file into `targetDocument` without parsing it, and keeps its hidden
+ * layers hidden. Under an identity CTM the form fills `[0, 0, pageWidth, pageHeight]`. Save the
+ * document without object streams, which cannot hold the copied streams.
+ */
+export function embedPlan(targetDocument: PDFDocument, planBytes: Uint8Array): PDFRef {
+  const { context } = targetDocument;
+  const bodiesByNumber = readPlanObjects(planBytes, context);
+  const formRef = context.nextRef();
+  const shift = formRef.objectNumber - PLAN_REFS.form.objectNumber;
+  bodiesByNumber.forEach((body, objectNumber) => {
+    // The objects from the form on are its resources and the layers.
+    if (objectNumber < PLAN_REFS.form.objectNumber) return;
+    context.assign(PDFRef.of(objectNumber + shift), CopiedObject.create(body, shift));
+  });
+  const catalog = CopiedObject.create(getBody(bodiesByNumber, PLAN_REFS.catalog), shift);
+  mergeLayers(targetDocument, catalog.parse(context));
+  return formRef;
 }

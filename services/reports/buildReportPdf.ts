@@ -68,17 +68,21 @@ export async function buildReportPdf(
   const context = createReportContext(source, document, fonts);
   const { tables, report, layout, files, t } = context;
   const defects = listReportDefects(tables, report);
+  await reportProgress(0);
 
   const selection = await loadFilesWithinBudget(context, defects, getStepReporter('loading'));
   context.omittedPhotoIds = selection.omittedPhotoIds;
 
   await writeCover(context, defects, selection);
+  await getStepReporter('floorPlans')(0);
   await writeFloorPlans(context, selection.printedPlans, defects, getStepReporter('floorPlans'));
   const writeDefects = report.kind === 'clearance' ? writeClearanceDefects : writeUnits;
   await writeDefects(context, defects, getStepReporter('defects'));
   writeHandoverItems(context);
   const signatureBoxes = writeSignatureBoxes(context);
+  await getStepReporter('defects')(1);
   layout.drawFooters((numbers) => t('reportPdf.pageNumber', numbers));
+  await getStepReporter('defects')(1);
   writeMetadata(document, context);
 
   const bytes = await saveDocument(document, fonts, getStepReporter('saving'));

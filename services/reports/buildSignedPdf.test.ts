@@ -155,12 +155,22 @@ describe('a signed PDF with a missing defect on a plan', () => {
   });
 
   it('embeds the emoji font file once', () => {
+    // It is the only font file of 100 KB or more.
     expect(
       Buffer.from(bytes)
         .toString('latin1')
-        .match(/\/Length1 /g),
+        .match(/\/Length1 \d{6}/g),
     ).toHaveLength(1);
   });
+});
+
+it('signs a preview that version 0.1.0 has stored', async () => {
+  const { source } = await createSignedDraft();
+  const previewBytes = new Uint8Array(await readFile('dev/testing/releasedPreview.pdf'));
+
+  const text = await readPdfText(await buildSignedPdf(source, previewBytes));
+
+  expect(text).toMatch(/Procès-verbal de réception.*Signé le 08\.01\.2027.*Relevé des signatures/s);
 });
 
 describe('the annex', () => {

@@ -1,16 +1,16 @@
-import type { PDFDocument } from 'pdf-lib/cjs';
-
 import { findReportAnnex, type ReportAnnex } from '@/domain/reportAnnex';
 import { i18n } from '@/locales';
+import { createProgressReporter } from '@/services/plans/progress';
 
-import { type BaseRevision, loadForIncrementalUpdate } from './pdf/baseRevision';
+import { loadForIncrementalUpdate, type UpdatableDocument } from './pdf/baseRevision';
 import { PdfCanvas } from './pdf/canvas';
 import { embedFonts, type Fonts } from './pdf/fonts';
 import { writeOutline } from './pdf/outline';
+import { getPageCount } from './pdf/pageTree';
 import { saveIncrementalUpdate } from './pdf/saveDocument';
 import { createReportContext, type ReportSource } from './reportContext';
 import { writeAnnex } from './sections/annex';
-import { drawProvisionalMarks } from './sections/provisionalMark';
+import { createProvisionalMarker } from './sections/provisionalMark';
 import { fillSignatureBox } from './sections/signatureBoxContent';
 import { writeSignatureRecord } from './sections/signatureRecord';
 import { setSigningStateHash } from './signingStateHash';
@@ -23,22 +23,23 @@ async function addSignatures(
   source: ReportSource,
   previewBytes: Uint8Array,
   annex: ReportAnnex | null,
-): Promise<{ document: PDFDocument; fonts: Fonts; baseRevision: BaseRevision }> {
+): Promise<UpdatableDocument & { fonts: Fonts }> {
   const { tables, report } = source;
-  const { document, baseRevision } = await loadForIncrementalUpdate(previewBytes);
+  const preview = await loadForIncrementalUpdate(previewBytes);
+  const { document } = preview;
   const fonts = await embedFonts(document, source.readFont);
   const t = i18n.getFixedT(report.language);
 
   for (const box of report.signatureBoxes) {
     const signatory = tables.signatory[box.signatoryId];
     if (!signatory) continue;
-    fillSignatureBox(new PdfCanvas(document.getPage(box.pageIndex), fonts), box, signatory, t);
+    fillSignatureBox(new PdfCanvas(preview.loadPage(box.pageIndex), fonts), box, signatory, t);
   }
-  const previewSize = { pageCount: document.getPageCount(), byteCount: previewBytes.length };
+  const previewSize = { pageCount: getPageCount(document), byteCount: previewBytes.length };
   const context = createReportContext(source, document, fonts);
   writeSignatureRecord(context, previewSize, annex);
   writeOutline(document, context.layout.bookmarks);
-  return { document, fonts, baseRevision };
+  return { ...preview, fonts };
 }
 
 /**
@@ -66,8 +67,16 @@ export async function buildProvisionalPdf(
   source: ReportSource,
   previewBytes: Uint8Array,
 ): Promise<Uint8Array> {
-  const { document, fonts, baseRevision } = await addSignatures(source, previewBytes, null);
-  const canvases = document.getPages().map((page) => new PdfCanvas(page, fonts));
-  drawProvisionalMarks(canvases, i18n.getFixedT(source.report.language));
+  const { document, fonts, baseRevision, loadPage } = await addSignatures(
+    source,
+    previewBytes,
+    null,
+  );
+  const drawMarks = createProvisionalMarker(i18n.getFixedT(source.report.language));
+  const yieldAfterTimeSlice = createProgressReporter({});
+  for (let pageIndex = 0; pageIndex < getPageCount(document); pageIndex++) {
+    drawMarks(new PdfCanvas(loadPage(pageIndex), fonts));
+    await yieldAfterTimeSlice(0);
+  }
   return saveIncrementalUpdate(document, fonts, baseRevision);
 }

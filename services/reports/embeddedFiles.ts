@@ -2,17 +2,12 @@ import type { PDFDocument, PDFImage, PDFRef } from 'pdf-lib/cjs';
 
 import { embedPlan } from '@/services/plans/planEmbedding';
 import type { FileReference } from '@/types/sync';
+import { getOrCreate } from '@/utils/cache';
 
 import { addNamedResource, findNamedResource } from './pdf/namedResources';
 
 /** Resolves to `null` when the file is neither on the device nor downloadable. */
 export type FileLoader = (file: FileReference) => Promise<Uint8Array | null>;
-
-function getOrCreate<Value>(cache: Map<string, Value>, key: string, create: () => Value): Value {
-  const value = cache.get(key) ?? create();
-  cache.set(key, value);
-  return value;
-}
 
 function areBytesEqual(left: Uint8Array, right: Uint8Array): boolean {
   for (let index = 0; index < left.length; index++) {
@@ -79,7 +74,7 @@ export class EmbeddedFiles {
         this.freeByteCount -= planBytes.length;
       }
       return this.embedFile(key, planBytes, async (bytes) => {
-        const formRef = await embedPlan(this.document, bytes);
+        const formRef = embedPlan(this.document, bytes);
         this.embeddedPlans.push({ key, byteCount: bytes.length });
         return addNamedResource(context, key, formRef);
       });

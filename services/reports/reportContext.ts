@@ -7,8 +7,9 @@ import { getReportTitle } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
 import { i18n } from '@/locales';
 import type { Device } from '@/services/adapters/device';
-import type { Project, ProjectTables, Report } from '@/types/records';
+import type { Language, Project, ProjectTables, Report } from '@/types/records';
 import type { PendingChange } from '@/types/sync';
+import { getOrCreate } from '@/utils/cache';
 import { joinParts } from '@/utils/text';
 
 import { EmbeddedFiles, type FileLoader } from './embeddedFiles';
@@ -37,6 +38,15 @@ export interface ReportContext extends Pick<ReportSource, 'tables' | 'report' | 
   omittedPhotoIds: ReadonlySet<string>;
 }
 
+/** Each entry repeats a few texts, and i18next takes long to resolve one without a JIT. */
+function createCachedTranslator(language: Language): TFunction {
+  const t = i18n.getFixedT(language) as (key: string, options?: object) => string;
+  const textsByCall = new Map<string, string>();
+  const translate: typeof t = (key, options) =>
+    getOrCreate(textsByCall, options ? key + JSON.stringify(options) : key, () => t(key, options));
+  return translate as TFunction;
+}
+
 /** Starts a new page at the end of `document`. */
 export function createReportContext(
   { tables, report, queuedChanges, loadFile }: ReportSource,
@@ -45,7 +55,7 @@ export function createReportContext(
 ): ReportContext {
   const project = tables.project[report.projectId];
   if (!project) throw new Error(`tables has no project with id "${report.projectId}"`);
-  const t = i18n.getFixedT(report.language);
+  const t = createCachedTranslator(report.language);
   const footerText = joinParts([
     project.name,
     getReportTitle(report.kind, report.language),

@@ -1,17 +1,17 @@
-import { PDFDict, PDFDocument, PDFName, PDFString } from 'pdf-lib/cjs';
+import { PDFContext, PDFDict, type PDFDocument, PDFName, PDFRef, PDFString } from 'pdf-lib/cjs';
+
+import { IndexedPdf } from '@/services/plans/indexedPdf';
 
 const HASH_KEY = PDFName.of('AplombSigningState');
 
-function findInfoDictionary({ context }: PDFDocument): PDFDict | undefined {
-  return context.lookupMaybe(context.trailerInfo.Info, PDFDict);
+/** Stores `stateHash` in the metadata of the document, so that the two cannot be stored apart. */
+export function setSigningStateHash({ context }: PDFDocument, stateHash: string): void {
+  context.lookupMaybe(context.trailerInfo.Info, PDFDict)?.set(HASH_KEY, PDFString.of(stateHash));
 }
 
-/** Stores `stateHash` in the metadata of `document`, so that the two cannot be stored apart. */
-export function setSigningStateHash(document: PDFDocument, stateHash: string): void {
-  findInfoDictionary(document)?.set(HASH_KEY, PDFString.of(stateHash));
-}
-
-export async function readSigningStateHash(bytes: Uint8Array): Promise<string | undefined> {
-  const document = await PDFDocument.load(bytes, { updateMetadata: false });
-  return findInfoDictionary(document)?.lookupMaybe(HASH_KEY, PDFString)?.asString();
+export function readSigningStateHash(bytes: Uint8Array): string | undefined {
+  const file = new IndexedPdf(bytes, PDFContext.create());
+  const infoRef = file.trailer.get(PDFName.of('Info'));
+  const info = infoRef instanceof PDFRef ? file.parseObject(infoRef) : undefined;
+  return info instanceof PDFDict ? info.lookupMaybe(HASH_KEY, PDFString)?.asString() : undefined;
 }

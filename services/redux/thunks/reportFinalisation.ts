@@ -52,7 +52,7 @@ function storeSignedPdf(reference: ReportReference): AppThunk<Promise<StoredPdf 
 
     const previousFile = report.pdfKey ? getPdfFile(report, report.pdfKey) : null;
     if (previousFile && (await fileStore.hasFile(previousFile))) {
-      const previousHash = await readSigningStateHash(await fileStore.readFile(previousFile));
+      const previousHash = readSigningStateHash(await fileStore.readFile(previousFile));
       if (previousHash === stateHash) return { file: previousFile, signingState };
     }
 

@@ -1,7 +1,18 @@
-import { PDFDocument, type PDFObject, type PDFRef, PDFStream } from 'pdf-lib/cjs';
+import {
+  mergeIntoTypedArray,
+  PDFContext,
+  PDFDict,
+  PDFDocument,
+  PDFName,
+  PDFNumber,
+  type PDFObject,
+  PDFPageLeaf,
+  PDFRef,
+} from 'pdf-lib/cjs';
 
-const TRAILER_BYTE_COUNT = 64;
-const XREF_OFFSET_PATTERN = /startxref\s+(\d+)\s+%%EOF\s*$/;
+import { IndexedPdf } from '@/services/plans/indexedPdf';
+
+import { getPageRef } from './pageTree';
 
 /** The saved file that an incremental update extends. */
 export interface BaseRevision {
@@ -11,29 +22,62 @@ export interface BaseRevision {
   containsObject: (ref: PDFRef, object: PDFObject) => boolean;
 }
 
-function readXrefOffset(bytes: Uint8Array): number {
-  const trailer = String.fromCharCode(...bytes.subarray(-TRAILER_BYTE_COUNT));
-  const offset = XREF_OFFSET_PATTERN.exec(trailer)?.[1];
-  if (!offset) throw new Error('bytes does not end with a startxref offset');
-  return Number(offset);
+export interface UpdatableDocument {
+  /** Holds only the metadata, the catalog, the page tree, the last bookmark and the loaded pages. */
+  document: PDFDocument;
+  baseRevision: BaseRevision;
+  loadPage(pageIndex: number): PDFPageLeaf;
 }
 
-/** pdf-lib mutates dictionaries and arrays, but not a parsed stream, which is compared by identity. */
-function createSnapshot(object: PDFObject): PDFStream | string {
-  return object instanceof PDFStream ? object : object.toString();
+/** pdf-lib opens a document only from bytes, so this loads a file of nothing but the catalog. */
+async function loadCatalog(file: IndexedPdf): Promise<PDFDocument> {
+  const { trailer } = file;
+  const catalogRef = trailer.get(PDFName.of('Root'));
+  if (!(catalogRef instanceof PDFRef)) throw new Error('The trailer of bytes has no Root');
+  const document = await PDFDocument.load(
+    mergeIntoTypedArray(
+      `%PDF-1.7\n${catalogRef.objectNumber} 0 obj\n${file.parseObject(catalogRef)}\nendobj\n`,
+      `trailer\n${trailer}\n`,
+    ),
+    { updateMetadata: false },
+  );
+  const objectCount = trailer.lookup(PDFName.of('Size'), PDFNumber).asNumber();
+  document.context.largestObjectNumber = objectCount - 1;
+  return document;
 }
 
-/** Parses `bytes`, and records its objects for `saveIncrementalUpdate`. */
-export async function loadForIncrementalUpdate(
-  bytes: Uint8Array,
-): Promise<{ document: PDFDocument; baseRevision: BaseRevision }> {
-  const document = await PDFDocument.load(bytes, { updateMetadata: false });
-  const objects = document.context.enumerateIndirectObjects();
-  const snapshotsByRef = new Map(objects.map(([ref, object]) => [ref, createSnapshot(object)]));
+/** Parses what an update of a report's `bytes` changes, and records it for `saveIncrementalUpdate`. */
+export async function loadForIncrementalUpdate(bytes: Uint8Array): Promise<UpdatableDocument> {
+  const file = new IndexedPdf(bytes, PDFContext.create());
+  const document = await loadCatalog(file);
+  const { catalog, context } = document;
+  const snapshotsByRef = new Map([[context.trailerInfo.Root, catalog.toString()]]);
+
+  function loadObject(ref: PDFObject | undefined): PDFObject | undefined {
+    if (ref instanceof PDFRef && !context.lookup(ref)) {
+      const object = file.parseObject(ref, context);
+      context.assign(ref, object);
+      snapshotsByRef.set(ref, object.toString());
+    }
+    return context.lookup(ref);
+  }
+
+  function loadPage(pageIndex: number): PDFPageLeaf {
+    const page = loadObject(getPageRef(document, pageIndex));
+    if (!(page instanceof PDFPageLeaf)) throw new Error(`No page at pageIndex ${pageIndex}`);
+    return page;
+  }
+
+  loadObject(context.trailerInfo.Info);
+  loadObject(catalog.get(PDFName.of('Pages')));
+  const outline = loadObject(catalog.get(PDFName.of('Outlines')));
+  if (outline instanceof PDFDict) loadObject(outline.get(PDFName.of('Last')));
+
   const baseRevision: BaseRevision = {
     bytes,
-    xrefOffset: readXrefOffset(bytes),
-    containsObject: (ref, object) => snapshotsByRef.get(ref) === createSnapshot(object),
+    xrefOffset: file.xrefOffset,
+    containsObject: (ref, object) =>
+      snapshotsByRef.has(ref) && snapshotsByRef.get(ref) === object.toString(),
   };
-  return { document, baseRevision };
+  return { document, baseRevision, loadPage };
 }

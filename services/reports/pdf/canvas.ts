@@ -2,7 +2,7 @@ import {
   drawSvgPath,
   LineCapStyle,
   type PDFImage,
-  type PDFPage,
+  type PDFPageLeaf,
   type PDFRef,
   rgb,
 } from 'pdf-lib/cjs';
@@ -11,6 +11,7 @@ import { type ColorName, COLORS } from '@/constants/theme';
 import type { Point, Rectangle } from '@/domain/planGeometry';
 import { parseHexColor } from '@/utils/colors';
 
+import { type Disc, getDiscForm } from './discForms';
 import type { Fonts } from './fonts';
 import {
   formatColor,
@@ -18,7 +19,6 @@ import {
   formatRectanglePath,
   formatTransform,
   roundLength,
-  UNIT_CIRCLE_PATH,
 } from './operands';
 import { PageContent } from './pageContent';
 import { PAGE_SIZE, type TextStyle } from './styles';
@@ -38,7 +38,7 @@ export class PdfCanvas {
   private readonly content: PageContent;
 
   constructor(
-    page: PDFPage,
+    page: PDFPageLeaf,
     private readonly fonts: Fonts,
   ) {
     this.content = new PageContent(page);
@@ -86,10 +86,10 @@ export class PdfCanvas {
     );
   }
 
-  fillCircle(center: Point, radius: number, color: ColorName): void {
-    this.appendIsolatedOperators(
-      `${formatColor(color)} rg ${formatTransform(center, radius)} ${UNIT_CIRCLE_PATH} f`,
-    );
+  /** Fills concentric `discs` in their order. `extraWidth` stretches them to stadiums. */
+  fillDiscs(center: Point, discs: Disc[], extraWidth = 0): void {
+    const name = this.content.addXObject(getDiscForm(this.content.dict.context, discs, extraWidth));
+    this.appendIsolatedOperators(`1 0 0 1 ${formatPoint(center)} cm ${name} Do`);
   }
 
   /** `strokeWidth` is in the path's own units. */
@@ -156,13 +156,11 @@ export class PdfCanvas {
   }
 
   private formatText(text: string, { weight, size, color }: Omit<TextStyle, 'lineHeight'>): string {
-    const runs = this.fonts[weight]
-      .encodeText(text)
-      .map(
-        ({ fontRef, hexCodes }) =>
-          `${this.content.addFont(fontRef)} ${roundLength(size)} Tf <${hexCodes}> Tj`,
-      );
-    return `${formatColor(color)} rg ${runs.join(' ')}`;
+    let operators = `${formatColor(color)} rg`;
+    for (const { fontRef, codes } of this.fonts[weight].encodeText(text)) {
+      operators += ` ${this.content.addFont(fontRef)} ${roundLength(size)} Tf (${codes}) Tj`;
+    }
+    return operators;
   }
 
   private appendIsolatedOperators(operators: string): void {

@@ -1,17 +1,16 @@
-import fontkit, { type Font } from '@pdf-lib/fontkit';
-import { type PDFContext, PDFHexString, type PDFRef, PDFString } from 'pdf-lib/cjs';
+import type { Font } from '@pdf-lib/fontkit';
+import type { PDFContext, PDFRef } from 'pdf-lib/cjs';
 
 import type { Device } from '@/services/adapters/device';
-import { splitIntoChunks } from '@/utils/collections';
 
+import { assignCompositeFont, embedFontFile, formatGlyphCode } from './compositeFont';
 import { addNamedResource, findNamedResource } from './namedResources';
+import { parseFont } from './parseFont';
 
 /** Every glyph of Noto Emoji has this width at font size 1. */
 export const FALLBACK_GLYPH_WIDTH = 1.27;
 
 const FONT_NAME = 'NotoEmoji-Regular';
-const SYMBOLIC_FONT_FLAG = 4;
-const MAX_CMAP_BLOCK_LENGTH = 100;
 const MISSING_GLYPH_SUBSTITUTE = '◻';
 const KEYCAP_SUFFIX = '\uFE0F\u20E3';
 const SUBSTITUTES: Partial<Record<string, string>> = {
@@ -29,38 +28,15 @@ const SUBSTITUTES: Partial<Record<string, string>> = {
   ),
 };
 
-function formatCode(code: number): string {
-  return code.toString(16).padStart(4, '0');
-}
-
 function findGlyphId(font: Font, grapheme: string): number {
   const hasGlyph = font.hasGlyphForCodePoint(grapheme.codePointAt(0) ?? 0);
   const text = hasGlyph ? grapheme : (SUBSTITUTES[grapheme] ?? MISSING_GLYPH_SUBSTITUTE);
   return font.layout(text).glyphs[0]?.id ?? 0;
 }
 
-/** Returns the CMap from which a viewer copies text. Code `index + 1` is `graphemes[index]`. */
-function buildUnicodeMap(graphemes: string[]): string {
-  const entries = graphemes.map((grapheme, index) => {
-    const utf16 = PDFHexString.fromText(grapheme).asString().replace(/^FEFF/, '');
-    return `<${formatCode(index + 1)}> <${utf16}>`;
-  });
-  return [
-    '/CIDInit /ProcSet findresource begin 12 dict begin begincmap',
-    '/CIDSystemInfo << /Registry (Adobe) /Ordering (UCS) /Supplement 0 >> def',
-    '/CMapName /Adobe-Identity-UCS def /CMapType 2 def',
-    '1 begincodespacerange <0000> <ffff> endcodespacerange',
-    ...splitIntoChunks(entries, MAX_CMAP_BLOCK_LENGTH).map(
-      (block) => `${block.length} beginbfchar\n${block.join('\n')}\nendbfchar`,
-    ),
-    'endcmap CMapName currentdict /CMap defineresource pop end end',
-  ].join('\n');
-}
-
 /** Embeds the whole file, because fontkit's subsets of this font draw nothing. */
-function embedFontFile(context: PDFContext, fontBytes: Uint8Array): PDFRef {
-  const ref = context.register(context.stream(fontBytes, { Length1: fontBytes.length }));
-  return addNamedResource(context, FONT_NAME, ref);
+function embedWholeFile(context: PDFContext, fontBytes: Uint8Array): PDFRef {
+  return addNamedResource(context, FONT_NAME, embedFontFile(context, fontBytes));
 }
 
 /**
@@ -84,7 +60,7 @@ export class FallbackFont {
   encodeGrapheme(grapheme: string): string {
     const code = this.codesByGrapheme.get(grapheme) ?? this.codesByGrapheme.size + 1;
     this.codesByGrapheme.set(grapheme, code);
-    return formatCode(code);
+    return formatGlyphCode(code);
   }
 
   /** Call this after the last text is drawn. */
@@ -93,43 +69,19 @@ export class FallbackFont {
     const { context } = this;
     const graphemes = [...this.codesByGrapheme.keys()];
     const fontBytes = await this.readFont('emoji');
-    const font = fontkit.create(fontBytes);
+    const font = parseFont(fontBytes);
     const glyphIds = graphemes.map((grapheme) => findGlyphId(font, grapheme));
     const glyphIdBytes = new Uint8Array([0, ...glyphIds].flatMap((id) => [id >> 8, id & 0xff]));
 
-    const descriptor = context.obj({
-      Type: 'FontDescriptor',
-      FontName: FONT_NAME,
-      Flags: SYMBOLIC_FONT_FLAG,
-      FontBBox: [0, -250, 1270, 930],
-      ItalicAngle: 0,
-      Ascent: 930,
-      Descent: -250,
-      CapHeight: 930,
-      StemV: 0,
-      FontFile2: findNamedResource(context, FONT_NAME) ?? embedFontFile(context, fontBytes),
-    });
-    const cidFont = context.obj({
-      Type: 'Font',
-      Subtype: 'CIDFontType2',
-      BaseFont: FONT_NAME,
-      CIDSystemInfo: {
-        Registry: PDFString.of('Adobe'),
-        Ordering: PDFString.of('Identity'),
-        Supplement: 0,
+    assignCompositeFont(context, this.ref, {
+      name: FONT_NAME,
+      fileRef: findNamedResource(context, FONT_NAME) ?? embedWholeFile(context, fontBytes),
+      metrics: { FontBBox: [0, -250, 1270, 930], Ascent: 930, Descent: -250, CapHeight: 930 },
+      glyphEntries: {
+        DW: 1000 * FALLBACK_GLYPH_WIDTH,
+        CIDToGIDMap: context.register(context.stream(glyphIdBytes)),
       },
-      FontDescriptor: context.register(descriptor),
-      DW: 1000 * FALLBACK_GLYPH_WIDTH,
-      CIDToGIDMap: context.register(context.stream(glyphIdBytes)),
+      texts: graphemes,
     });
-    const compositeFont = context.obj({
-      Type: 'Font',
-      Subtype: 'Type0',
-      BaseFont: FONT_NAME,
-      Encoding: 'Identity-H',
-      DescendantFonts: [context.register(cidFont)],
-      ToUnicode: context.register(context.stream(buildUnicodeMap(graphemes))),
-    });
-    context.assign(this.ref, compositeFont);
   }
 }

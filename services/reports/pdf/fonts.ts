@@ -1,11 +1,13 @@
-import fontkit from '@pdf-lib/fontkit';
-import type { PDFDocument, PDFFont, PDFRef } from 'pdf-lib/cjs';
+import type { PDFDocument, PDFRef } from 'pdf-lib/cjs';
 
 import type { FontWeight } from '@/constants/theme';
 import type { Device } from '@/services/adapters/device';
+import { getOrCreate } from '@/utils/cache';
 import { splitGraphemes } from '@/utils/graphemes';
+import { wrapText } from '@/utils/wrapText';
 
 import { FALLBACK_GLYPH_WIDTH, FallbackFont } from './fallbackFont';
+import { SubsetFont } from './subsetFont';
 
 // Soft hyphen, zero-width and direction marks, variation selectors.
 const INVISIBLE_GRAPHEME = /^[\u00AD\u200B-\u200F\u202A-\u202E\u2060-\u2069\uFEFF\uFE00-\uFE0F]+$/;
@@ -16,29 +18,32 @@ const DIAMETER_SIGN = '⌀';
 /** Consecutive glyphs of one font. */
 interface GlyphRun {
   fontRef: PDFRef;
-  hexCodes: string;
+  /** The content of a literal string. */
+  codes: string;
   /** At font size 1. */
   width: number;
 }
 
-/**
- * Measures and encodes text with cached glyphs. pdf-lib's own methods run fontkit's shaping on each
- * call, which is slow without a JIT.
- */
+/** Measures and encodes text with cached glyphs, from Roboto or else from the fallback font. */
 export class CachedFont {
   private readonly glyphsByGrapheme = new Map<string, GlyphRun>();
   private readonly runsByText = new Map<string, GlyphRun[]>();
-  private readonly codePoints: Set<number | undefined>;
+  private readonly linesByParagraph = new Map<string, string[]>();
 
   constructor(
-    private readonly pdfFont: PDFFont,
+    readonly subsetFont: SubsetFont,
     private readonly fallbackFont: FallbackFont,
-  ) {
-    this.codePoints = new Set(pdfFont.getCharacterSet());
-  }
+  ) {}
 
   measureText(text: string, fontSize: number): number {
     return this.encodeText(text).reduce((sum, { width }) => sum + width, 0) * fontSize;
+  }
+
+  /** Rooms, contractors and deadlines repeat, so their lines are cached too. */
+  wrapText(text: string, fontSize: number, maxWidth: number): string[] {
+    return getOrCreate(this.linesByParagraph, `${fontSize} ${maxWidth} ${text}`, () =>
+      wrapText(text, maxWidth, (segment) => this.measureText(segment, fontSize)),
+    );
   }
 
   encodeText(text: string): GlyphRun[] {
@@ -49,10 +54,9 @@ export class CachedFont {
     const runs: GlyphRun[] = [];
     let run: GlyphRun | undefined;
     for (const grapheme of splitGraphemes(text.normalize('NFC'))) {
-      const glyph = this.glyphsByGrapheme.get(grapheme) ?? this.createGlyph(grapheme);
-      this.glyphsByGrapheme.set(grapheme, glyph);
+      const glyph = this.glyphsByGrapheme.get(grapheme) ?? this.addGlyph(grapheme);
       if (run?.fontRef === glyph.fontRef) {
-        run.hexCodes += glyph.hexCodes;
+        run.codes += glyph.codes;
         run.width += glyph.width;
       } else {
         run = { ...glyph };
@@ -63,31 +67,31 @@ export class CachedFont {
     return runs;
   }
 
+  private addGlyph(grapheme: string): GlyphRun {
+    const glyph = this.createGlyph(grapheme);
+    this.glyphsByGrapheme.set(grapheme, glyph);
+    return glyph;
+  }
+
   private createGlyph(grapheme: string): GlyphRun {
     if (INVISIBLE_GRAPHEME.test(grapheme)) return this.createRobotoGlyph('');
     if (BLANK_GRAPHEME.test(grapheme)) return this.createRobotoGlyph(' ');
     if (grapheme === DIAMETER_SIGN) return this.createRobotoGlyph('Ø');
 
     const characters = Array.from(grapheme);
-    const robotoCharacters = characters.filter((entry) =>
-      this.codePoints.has(entry.codePointAt(0)),
-    );
+    const robotoCharacters = characters.filter((entry) => this.subsetFont.hasCharacter(entry));
     if (robotoCharacters[0] === characters[0] && !EMOJI_SEQUENCE_MARK.test(grapheme)) {
       return this.createRobotoGlyph(robotoCharacters.join(''));
     }
     return {
       fontRef: this.fallbackFont.getRef(),
-      hexCodes: this.fallbackFont.encodeGrapheme(grapheme),
+      codes: this.fallbackFont.encodeGrapheme(grapheme),
       width: FALLBACK_GLYPH_WIDTH,
     };
   }
 
   private createRobotoGlyph(text: string): GlyphRun {
-    return {
-      fontRef: this.pdfFont.ref,
-      hexCodes: this.pdfFont.encodeText(text).asString(),
-      width: this.pdfFont.widthOfTextAtSize(text, 1),
-    };
+    return { fontRef: this.subsetFont.ref, ...this.subsetFont.encodeGrapheme(text) };
   }
 }
 
@@ -99,12 +103,10 @@ export async function embedFonts(
   document: PDFDocument,
   readFont: Device['readFont'],
 ): Promise<Fonts> {
-  document.registerFontkit(fontkit);
   const fallback = new FallbackFont(document.context, readFont);
 
   async function embedFont(weight: FontWeight): Promise<CachedFont> {
-    const pdfFont = await document.embedFont(await readFont(weight), { subset: true });
-    return new CachedFont(pdfFont, fallback);
+    return new CachedFont(new SubsetFont(document.context, await readFont(weight)), fallback);
   }
 
   return {

@@ -6,6 +6,7 @@ import type { Point } from '@/domain/planGeometry';
 import { PdfCanvas } from './canvas';
 import type { Fonts } from './fonts';
 import type { Bookmark } from './outline';
+import { appendPage, getPageCount } from './pageTree';
 import { CONTENT_RIGHT, CONTENT_WIDTH, PAGE_MARGIN, PAGE_SIZE, TEXT_STYLES } from './styles';
 import { buildTextBlock, type Paragraph, splitTypedText, type TextBlock } from './textBlock';
 
@@ -38,7 +39,7 @@ export class PdfLayout {
   /** One per title and heading. */
   readonly bookmarks: Bookmark[] = [];
   private currentHeading = '';
-  private continuationLabel = '';
+  private getContinuationLabel: (() => string) | undefined;
   private readonly canvases: PdfCanvas[] = [];
   private readonly footer: TextBlock;
 
@@ -52,7 +53,7 @@ export class PdfLayout {
   }
 
   getPageIndex(): number {
-    return this.document.getPageCount() - 1;
+    return getPageCount(this.document) - 1;
   }
 
   getFreeHeight(): number {
@@ -73,17 +74,17 @@ export class PdfLayout {
     if (runningHeader.lines.length === 1) {
       this.drawBlock(runningHeader, { x: PAGE_MARGIN, y: RUNNING_HEADER_TOP });
     }
-    if (this.continuationLabel) {
-      this.writeParagraphs([['emphasis', this.continuationLabel]]);
+    if (this.getContinuationLabel) {
+      this.writeParagraphs([['emphasis', this.getContinuationLabel()]]);
       this.cursorY += CONTINUATION_GAP;
     }
   }
 
-  /** Runs `writeContent`, and prints `label` at the top of each page that it adds. */
-  writeWithContinuationLabel(label: string, writeContent: () => void): void {
-    this.continuationLabel = label;
+  /** Runs `writeContent`, and prints the result of `getLabel` at the top of each page that it adds. */
+  writeWithContinuationLabel(getLabel: () => string, writeContent: () => void): void {
+    this.getContinuationLabel = getLabel;
     writeContent();
-    this.continuationLabel = '';
+    this.getContinuationLabel = undefined;
   }
 
   wrapParagraphs(paragraphs: Paragraph[], width = CONTENT_WIDTH): TextBlock {
@@ -178,8 +179,7 @@ export class PdfLayout {
   }
 
   private createCanvas(): PdfCanvas {
-    const page = this.document.addPage([PAGE_SIZE.width, PAGE_SIZE.height]);
-    const canvas = new PdfCanvas(page, this.fonts);
+    const canvas = new PdfCanvas(appendPage(this.document), this.fonts);
     this.canvases.push(canvas);
     return canvas;
   }

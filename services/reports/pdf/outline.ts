@@ -1,5 +1,6 @@
 import { PDFDict, type PDFDocument, PDFHexString, PDFName, PDFNumber } from 'pdf-lib/cjs';
 
+import { getPageRef } from './pageTree';
 import { PAGE_SIZE } from './styles';
 
 const OUTLINES = PDFName.of('Outlines');
@@ -17,7 +18,6 @@ export interface Bookmark {
 /** Appends `bookmarks` to the table of contents that a viewer shows beside the pages. */
 export function writeOutline(document: PDFDocument, bookmarks: Bookmark[]): void {
   const { catalog, context } = document;
-  const pages = document.getPages();
   const rootRef = catalog.get(OUTLINES) ?? context.register(context.obj({ Type: 'Outlines' }));
   catalog.set(OUTLINES, rootRef);
   const root = context.lookup(rootRef, PDFDict);
@@ -27,7 +27,7 @@ export function writeOutline(document: PDFDocument, bookmarks: Bookmark[]): void
       Title: PDFHexString.fromText(title),
       Parent: rootRef,
       Prev: root.get(LAST),
-      Dest: [pages[pageIndex]?.ref, 'XYZ', null, PAGE_SIZE.height - y, null],
+      Dest: [getPageRef(document, pageIndex), 'XYZ', null, PAGE_SIZE.height - y, null],
     });
     const itemRef = context.register(item);
     const previousItem = root.lookupMaybe(LAST, PDFDict);

@@ -1,5 +1,7 @@
 import { deflate } from 'pako';
-import { PDFName, type PDFPage, type PDFRef, PDFStream } from 'pdf-lib/cjs';
+import { type PDFDict, PDFName, type PDFPageLeaf, type PDFRef, PDFStream } from 'pdf-lib/cjs';
+
+import { encodeLatin1 } from '@/utils/latin1';
 
 // A page is a few kilobytes, and without a JIT the default tables take longer to clear than to use.
 const DEFLATE_OPTIONS = { level: 1, windowBits: 12, memLevel: 4 } as const;
@@ -10,12 +12,14 @@ const DEFLATE_OPTIONS = { level: 1, windowBits: 12, memLevel: 4 } as const;
  */
 export class PageContent extends PDFStream {
   private readonly lines: string[] = [];
-  private readonly fontNamesByRef = new Map<PDFRef, PDFName>();
+  private readonly namesByRef = new Map<PDFRef, string>();
+  private readonly resources: Record<'Font' | 'XObject', PDFDict>;
   private bytes: Uint8Array | undefined;
 
-  constructor(private readonly page: PDFPage) {
-    super(page.doc.context.obj({}));
-    page.node.addContentStream(page.doc.context.register(this));
+  constructor(private readonly page: PDFPageLeaf) {
+    super(page.context.obj({}));
+    page.addContentStream(page.context.register(this));
+    this.resources = page.normalizedEntries();
   }
 
   appendOperators(operators: string): void {
@@ -25,30 +29,38 @@ export class PageContent extends PDFStream {
 
   /** Like the other `add` methods, returns the resource's name as an operand. */
   addFont(fontRef: PDFRef): string {
-    const name = this.fontNamesByRef.get(fontRef) ?? this.page.node.newFontDictionary('F', fontRef);
-    this.fontNamesByRef.set(fontRef, name);
-    return name.asString();
+    return this.namesByRef.get(fontRef) ?? this.addResource(this.resources.Font, fontRef);
   }
 
   addXObject(objectRef: PDFRef): string {
-    return this.page.node.newXObject('X', objectRef).asString();
+    return this.namesByRef.get(objectRef) ?? this.addResource(this.resources.XObject, objectRef);
   }
 
   addFillOpacity(opacity: number): string {
-    return this.page.node.newExtGState('G', this.dict.context.obj({ ca: opacity })).asString();
+    return this.page.newExtGState('G', this.dict.context.obj({ ca: opacity })).asString();
   }
 
-  /** Call this after the last operator. */
-  compress(): void {
+  /** Call this after the last operator. Returns the number of bytes saved. */
+  compress(): number {
+    const byteCount = this.getContentsSize();
     this.bytes = deflate(this.getContents(), DEFLATE_OPTIONS);
     this.dict.set(PDFName.of('Filter'), PDFName.of('FlateDecode'));
+    return byteCount - this.bytes.length;
   }
 
   override getContents(): Uint8Array {
-    return (this.bytes ??= new TextEncoder().encode(this.lines.join('\n')));
+    return (this.bytes ??= encodeLatin1(this.lines.join('\n')));
   }
 
   override getContentsSize(): number {
     return this.getContents().length;
+  }
+
+  /** The object number keeps the name apart from those of the page's other content streams. */
+  private addResource(dictionary: PDFDict, ref: PDFRef): string {
+    const name = PDFName.of(`R${ref.objectNumber}`);
+    dictionary.set(name, ref);
+    this.namesByRef.set(ref, name.asString());
+    return name.asString();
   }
 }

@@ -11,40 +11,67 @@ import type { Fonts } from './fonts';
 import { PageContent } from './pageContent';
 import { serializeDocument } from './serializeDocument';
 
-// Compressing takes a second per megabyte without a JIT, so it happens only above these sizes.
-const MAX_UNCOMPRESSED_PAGE_BYTES = 3_000_000;
-const MAX_UNCOMPRESSED_DOCUMENT_BYTES = 24_300_000;
+// A report's size limits: that of a handover report, then that of any report.
+const SIZE_LIMITS = [25_000_000, 45_000_000];
+// For the signatures and their record.
+const RESERVED_BYTES = 700_000;
+// An object's header, end and cross-reference entry.
+const OBJECT_OVERHEAD_BYTES = 42;
 const COMPRESSED_FRACTION = 0.7;
 
-function measureObjects(objects: PDFObject[]): number {
-  return objects.reduce((sum, object) => sum + object.sizeInBytes(), 0);
+function estimateByteCount(objects: PDFObject[]): number {
+  return objects.reduce((sum, object) => sum + object.sizeInBytes() + OBJECT_OVERHEAD_BYTES, 0);
 }
 
-function listPagesToCompress({ context }: PDFDocument): PageContent[] {
+/**
+ * Compressing takes a second per megabyte without a JIT, so it stops once the file is within the
+ * lowest size limit that it can meet.
+ */
+async function compressPages(
+  { context }: PDFDocument,
+  baseByteCount: number,
+  reportProgress: ProgressReporter,
+): Promise<void> {
   const objects = context.enumerateIndirectObjects().map(([, object]) => object);
   const pages = objects.filter((object) => object instanceof PageContent);
-  const isLarge =
-    measureObjects(pages) > MAX_UNCOMPRESSED_PAGE_BYTES ||
-    measureObjects(objects) > MAX_UNCOMPRESSED_DOCUMENT_BYTES;
-  return isLarge ? pages : [];
+  let pageByteCount = 0;
+  for (const page of pages) {
+    pageByteCount += page.getContentsSize();
+    await reportProgress(0);
+  }
+  const byteCount = baseByteCount + estimateByteCount(objects);
+  const sizeLimit = SIZE_LIMITS.find((limit) => byteCount - pageByteCount < limit) ?? 0;
+  const excessByteCount = byteCount + RESERVED_BYTES - sizeLimit;
+
+  let savedByteCount = 0;
+  for (const [index, page] of pages.entries()) {
+    if (savedByteCount >= excessByteCount) break;
+    savedByteCount += page.compress();
+    await reportProgress(
+      Math.max(index / pages.length, Math.min(1, savedByteCount / excessByteCount)),
+    );
+  }
 }
 
-/** Returns the reporter for the progress that remains. */
-async function flushDocument(
+async function writeDocument(
   document: PDFDocument,
   fonts: Fonts,
   reportProgress: ProgressReporter,
-): Promise<ProgressReporter> {
+  baseRevision?: BaseRevision,
+): Promise<Uint8Array> {
+  for (const font of [fonts.regular, fonts.medium, fonts.bold]) await font.subsetFont.embedGlyphs();
   await fonts.fallback.embedIfUsed();
   await document.flush();
   await reportProgress(0);
 
-  const pages = listPagesToCompress(document);
-  for (const [index, page] of pages.entries()) {
-    page.compress();
-    await reportProgress((COMPRESSED_FRACTION * index) / pages.length);
-  }
-  return narrowProgress(reportProgress, pages.length > 0 ? COMPRESSED_FRACTION : 0, 1);
+  const baseByteCount = baseRevision?.bytes.length ?? 0;
+  await compressPages(
+    document,
+    baseByteCount,
+    narrowProgress(reportProgress, 0, COMPRESSED_FRACTION),
+  );
+  const reportSerializing = narrowProgress(reportProgress, COMPRESSED_FRACTION, 1);
+  return serializeDocument(document.context, reportSerializing, baseRevision);
 }
 
 /** Call this once, after the last drawing. */
@@ -53,8 +80,7 @@ export async function saveDocument(
   fonts: Fonts,
   reportProgress: ProgressReporter,
 ): Promise<Uint8Array> {
-  const reportSerializing = await flushDocument(document, fonts, reportProgress);
-  return serializeDocument(document.context, reportSerializing);
+  return writeDocument(document, fonts, reportProgress);
 }
 
 /** Like `saveDocument`, but the result starts with the bytes of `baseRevision`. */
@@ -64,6 +90,5 @@ export async function saveIncrementalUpdate(
   baseRevision: BaseRevision,
 ): Promise<Uint8Array> {
   document.setModificationDate(new Date());
-  const reportSerializing = await flushDocument(document, fonts, createProgressReporter({}));
-  return serializeDocument(document.context, reportSerializing, baseRevision);
+  return writeDocument(document, fonts, createProgressReporter({}), baseRevision);
 }

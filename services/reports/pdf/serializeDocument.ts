@@ -1,30 +1,77 @@
-import {
-  mergeUint8Arrays,
-  PDFCrossRefSection,
-  type PDFContext,
-  PDFHeader,
-  type PDFObject,
-  PDFStream,
-  PDFTrailer,
-  PDFTrailerDict,
-} from 'pdf-lib/cjs';
+import { type PDFContext, PDFHeader, type PDFObject, type PDFRef, PDFStream } from 'pdf-lib/cjs';
 
+import { CopiedObject } from '@/services/plans/copiedObject';
 import type { ProgressReporter } from '@/services/plans/progress';
+import { splitIntoChunks } from '@/utils/collections';
+import { encodeLatin1 } from '@/utils/latin1';
 
 import type { BaseRevision } from './baseRevision';
 
-type Part = string | Uint8Array | Pick<PDFObject, 'sizeInBytes' | 'copyBytesInto'>;
+const OBJECTS_PER_STEP = 100;
 
-function serializePart(part: Part): Uint8Array {
-  if (typeof part === 'string') return new TextEncoder().encode(part);
-  if (!('sizeInBytes' in part)) return part;
-  const bytes = new Uint8Array(part.sizeInBytes());
-  part.copyBytesInto(bytes, 0);
-  return bytes;
+/** Collects the parts of a file. Consecutive texts are encoded together. */
+class FileBuilder {
+  byteCount = 0;
+  private readonly chunks: Uint8Array[] = [];
+  private pendingText = '';
+
+  appendText(text: string): void {
+    this.pendingText += text;
+    this.byteCount += text.length;
+  }
+
+  appendBytes(bytes: Uint8Array): void {
+    if (bytes.length === 0) return;
+    this.chunks.push(encodeLatin1(this.pendingText), bytes);
+    this.pendingText = '';
+    this.byteCount += bytes.length;
+  }
+
+  build(): Uint8Array {
+    const bytes = new Uint8Array(this.byteCount);
+    let offset = 0;
+    for (const chunk of [...this.chunks, encodeLatin1(this.pendingText)]) {
+      bytes.set(chunk, offset);
+      offset += chunk.length;
+    }
+    return bytes;
+  }
+}
+
+function appendObject(file: FileBuilder, ref: PDFRef, object: PDFObject): void {
+  file.appendText(`${ref.objectNumber} 0 obj\n`);
+  if (object instanceof CopiedObject) {
+    file.appendText(object.text);
+    file.appendBytes(object.streamBytes);
+  } else if (object instanceof PDFStream) {
+    object.updateDict();
+    file.appendText(`${object.dict.toString()}\nstream\n`);
+    file.appendBytes(object.getContents());
+    file.appendText('\nendstream');
+  } else {
+    file.appendText(object.toString());
+  }
+  file.appendText('\nendobj\n');
+}
+
+/** `offsetsByNumber` is in ascending order. Each run of consecutive numbers is a subsection. */
+function formatCrossReferences(offsetsByNumber: Map<number, number>): string {
+  let subsection = { firstNumber: 0, entries: ['0000000000 65535 f \n'] };
+  const subsections = [subsection];
+  offsetsByNumber.forEach((offset, objectNumber) => {
+    if (objectNumber !== subsection.firstNumber + subsection.entries.length) {
+      subsection = { firstNumber: objectNumber, entries: [] };
+      subsections.push(subsection);
+    }
+    subsection.entries.push(`${String(offset).padStart(10, '0')} 00000 n \n`);
+  });
+  return subsections
+    .map(({ firstNumber, entries }) => `${firstNumber} ${entries.length}\n${entries.join('')}`)
+    .join('');
 }
 
 /**
- * Replaces `document.save`, which reports no progress and copies each stream byte by byte: seconds
+ * Replaces `document.save`, which reports no progress and copies each object byte by byte: seconds
  * for a report's photos and plans without a JIT. With `baseRevision`, appends the new and the
  * modified objects to its bytes, as an incremental update (ISO 32000-1, 7.5.6).
  */
@@ -33,31 +80,20 @@ export async function serializeDocument(
   reportProgress: ProgressReporter,
   baseRevision?: BaseRevision,
 ): Promise<Uint8Array> {
-  const chunks: Uint8Array[] = [];
-  let byteCount = 0;
+  const file = new FileBuilder();
+  if (baseRevision) file.appendBytes(baseRevision.bytes);
+  else file.appendText(PDFHeader.forVersion(1, 7).toString());
+  file.appendText('\n');
 
-  function appendParts(...parts: Part[]): void {
-    for (const bytes of parts.map(serializePart)) {
-      chunks.push(bytes);
-      byteCount += bytes.length;
+  const offsetsByNumber = new Map<number, number>();
+  const steps = splitIntoChunks(context.enumerateIndirectObjects(), OBJECTS_PER_STEP);
+  for (const [index, objects] of steps.entries()) {
+    for (const [ref, object] of objects) {
+      if (baseRevision?.containsObject(ref, object)) continue;
+      offsetsByNumber.set(ref.objectNumber, file.byteCount);
+      appendObject(file, ref, object);
     }
-  }
-
-  appendParts(baseRevision?.bytes ?? PDFHeader.forVersion(1, 7), '\n');
-  const crossReferences = PDFCrossRefSection.create();
-  const objects = context
-    .enumerateIndirectObjects()
-    .filter(([ref, object]) => !baseRevision?.containsObject(ref, object));
-  for (const [index, [ref, object]] of objects.entries()) {
-    crossReferences.addEntry(ref, byteCount);
-    appendParts(`${ref.objectNumber} ${ref.generationNumber} obj\n`);
-    if (object instanceof PDFStream) {
-      object.updateDict();
-      appendParts(object.dict, '\nstream\n', object.getContents(), '\nendstream\nendobj\n');
-    } else {
-      appendParts(object, '\nendobj\n');
-    }
-    await reportProgress(index / objects.length);
+    await reportProgress(index / steps.length);
   }
 
   const { Root, Info, ID } = context.trailerInfo;
@@ -68,7 +104,9 @@ export async function serializeDocument(
     Info,
     ID,
   });
-  const fileEnd = PDFTrailer.forLastCrossRefSectionOffset(byteCount);
-  appendParts(crossReferences, '\n', PDFTrailerDict.of(trailer), '\n', fileEnd, '\n');
-  return mergeUint8Arrays(chunks);
+  const xrefOffset = file.byteCount;
+  file.appendText(`xref\n${formatCrossReferences(offsetsByNumber)}\n`);
+  file.appendText(`trailer\n${trailer.toString()}\nstartxref\n${xrefOffset}\n%%EOF\n`);
+  await reportProgress(1);
+  return file.build();
 }

@@ -5,6 +5,7 @@ import { readFontFile } from '@/dev/testing/readFontFile';
 import { buildReportText, renderReportPage } from '@/dev/testing/reportPdfFactory';
 import { createFactorySource } from '@/dev/testing/reportSourceFactory';
 import type { Defect } from '@/types/records';
+import { splitIntoChunks } from '@/utils/collections';
 
 import { buildReportPdf } from '../buildReportPdf';
 import { CONTENT_RIGHT, PAGE_SIZE } from './styles';
@@ -22,6 +23,18 @@ describe('characters', () => {
     const text = await buildReportText(createDefect({ title: title.normalize('NFD') }));
 
     expect(text).toContain(title);
+  });
+
+  it('copies text of more than 255 different characters', async () => {
+    const letters = Array.from({ length: 0x17f - 0xc0 }, (_, index) => 0xc0 + index);
+    const cyrillicLetters = Array.from({ length: 0x60 }, (_, index) => 0x400 + index);
+    const words = splitIntoChunks([...letters, ...cyrillicLetters], 10).map((codePoints) =>
+      String.fromCodePoint(...codePoints),
+    );
+
+    const text = await buildReportText(createDefect({ description: words.join(' ') }));
+
+    expect(words.filter((word) => !text.includes(word))).toEqual([]);
   });
 
   it('draws an emoji', async () => {

@@ -1,5 +1,3 @@
-import { wrapText } from '@/utils/wrapText';
-
 import type { Fonts } from './fonts';
 import { TEXT_STYLES, type TextStyle } from './styles';
 
@@ -20,10 +18,13 @@ export function splitTypedText(text: string): Paragraph[] {
 
 /** An empty paragraph takes no line. */
 export function buildTextBlock(fonts: Fonts, paragraphs: Paragraph[], width: number): TextBlock {
-  const lines = paragraphs.flatMap(([styleName, paragraphText]) => {
+  const block: TextBlock = { lines: [], height: 0 };
+  for (const [styleName, paragraphText] of paragraphs) {
     const style = TEXT_STYLES[styleName];
-    const measureText = (text: string): number => fonts[style.weight].measureText(text, style.size);
-    return wrapText(paragraphText, width, measureText).map((text) => ({ text, style }));
-  });
-  return { lines, height: lines.reduce((sum, { style }) => sum + style.lineHeight, 0) };
+    for (const text of fonts[style.weight].wrapText(paragraphText, style.size, width)) {
+      block.lines.push({ text, style });
+      block.height += style.lineHeight;
+    }
+  }
+  return block;
 }

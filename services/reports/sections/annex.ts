@@ -3,7 +3,7 @@ import type { DefectDetails } from '@/domain/defectDetails';
 import { getDefectTitle } from '@/domain/labels';
 import type { ReportAnnex } from '@/domain/reportAnnex';
 import { listPhotoGroups } from '@/domain/reportPhotos';
-import { markPlans } from '@/domain/reportPlans';
+import { listPlansWithMarkers } from '@/domain/reportPlans';
 import { getFullLocationLabel, getUnitTitle, groupByUnit, isInScope } from '@/domain/reportScope';
 import { createProgressReporter } from '@/services/plans/progress';
 import { formatDate, formatTime } from '@/utils/dates';
@@ -90,9 +90,7 @@ export async function writeAnnex(
   const { layout, files, tables, report, t } = context;
   const defects = [...annex.missingDefects, ...annex.movedDefects];
   files.freeByteCount = maxFileByteCount;
-  for (const { plan, placedDefects } of markPlans(tables, defects)) {
-    if (placedDefects.length > 0) await files.embedPlan(plan.pdfKey);
-  }
+  for (const { plan } of listPlansWithMarkers(tables, defects)) await files.embedPlan(plan.pdfKey);
   const { omittedPhotoIds } = await loadPhotosWithinBudget(
     files,
     listPhotoGroups(tables, report, defects),

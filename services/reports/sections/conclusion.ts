@@ -76,15 +76,22 @@ export function writeResultBox(
   layout.cursorY += height;
 }
 
-export function writeConclusion(context: ReportContext, defects: DefectDetails[]): void {
-  const { report, t } = context;
-  const { conclusion } = report;
-  if (!conclusion) throw new Error(`Report "${report.id}" has no conclusion`);
-  const paragraphs: Paragraph[] = [
-    ['secondary', t('reports.fields.conclusion')],
+export function listConclusionParagraphs(
+  context: ReportContext,
+  conclusion: Conclusion,
+  defects: DefectDetails[],
+): Paragraph[] {
+  return [
+    ['secondary', context.t('reports.fields.conclusion')],
     ['conclusion', formatConclusion(context, conclusion, defects)],
     ['body', formatDefectCounts(context, defects)],
     ['emphasis', formatReportDeadline(context, defects)],
   ];
+}
+
+export function writeConclusion(context: ReportContext, defects: DefectDetails[]): void {
+  const { id, conclusion } = context.report;
+  if (!conclusion) throw new Error(`Report "${id}" has no conclusion`);
+  const paragraphs = listConclusionParagraphs(context, conclusion, defects);
   writeResultBox(context, paragraphs, TONES_BY_CONCLUSION[conclusion]);
 }

@@ -50,7 +50,7 @@ function formatDisputeNote({ disputeIndex, report, t }: ReportContext, defect: D
   return dispute ? t('clearancePdf.disputeNote', { text: dispute.event.note }) : '';
 }
 
-function listHandoverSummary(context: ReportContext, details: DefectDetails): Paragraph[] {
+export function listHandoverSummary(context: ReportContext, details: DefectDetails): Paragraph[] {
   const { report, t } = context;
   const { defect, contractor } = details;
   const classification = joinParts([

@@ -1,11 +1,11 @@
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
-import type { ColorName } from '@/constants/theme';
 import { formatDefectNumber } from '@/domain/defects';
 import type { Point } from '@/domain/planGeometry';
 import type { Defect, DefectStatus } from '@/types/records';
 import type { Size } from '@/utils/size';
 
 import type { PdfCanvas } from '../pdf/canvas';
+import type { Disc } from '../pdf/discForms';
 
 export const MARKER_RADIUS = 9;
 
@@ -35,17 +35,13 @@ export function drawStatusDot(
   radius: number,
   extraWidth = 0,
 ): void {
-  function fillShape(shapeRadius: number, color: ColorName): void {
-    if (extraWidth === 0) return canvas.fillCircle(center, shapeRadius, color);
-    const [width, height] = [2 * shapeRadius + extraWidth, 2 * shapeRadius];
-    const rectangle = { x: center.x - width / 2, y: center.y - shapeRadius, width, height };
-    canvas.fillRectangle(rectangle, color, shapeRadius);
-  }
-
   const { markerColor, hasRing } = DEFECT_STATUS_STYLES[status];
-  if (hasRing) fillShape(radius + HALO_WIDTH + RING_WIDTH, markerColor);
-  fillShape(radius + HALO_WIDTH, 'surface');
-  fillShape(radius, markerColor);
+  const discs: Disc[] = [
+    { radius: radius + HALO_WIDTH, color: 'surface' },
+    { radius, color: markerColor },
+  ];
+  if (hasRing) discs.unshift({ radius: radius + HALO_WIDTH + RING_WIDTH, color: markerColor });
+  canvas.fillDiscs(center, discs, extraWidth);
 }
 
 export function drawDefectMarker(

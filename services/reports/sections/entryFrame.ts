@@ -36,7 +36,7 @@ export function writeEntryFrame(
     y: layout.cursorY + TEXT_STYLES.label.lineHeight / 2,
   });
   layout.writeWithContinuationLabel(
-    t('reportPdf.continuedEntry', { number: formatDefectNumber(defect) }),
+    () => t('reportPdf.continuedEntry', { number: formatDefectNumber(defect) }),
     writeContent,
   );
   layout.cursorY += ENTRY_PADDING;

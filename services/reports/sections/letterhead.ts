@@ -10,7 +10,7 @@ const MAX_LOGO_HEIGHT = 40;
 const DATE_LINE_WIDTH = 170;
 const GAP = 12;
 
-function formatDateLine({ report, t }: ReportContext): string {
+export function formatDateLine({ report, t }: ReportContext): string {
   if (!report.inspectionDate) return report.inspectionLocation;
   const day = parseISO(report.inspectionDate);
   const pattern = t(day.getDate() === 1 ? 'reportPdf.firstDayPattern' : 'reportPdf.datePattern');

@@ -21,7 +21,7 @@ const MAX_LARGE_MARKER_COUNT = 30;
 // Leaves room for the drawing between the markers.
 const MARKER_AREA_FACTOR = 2.5;
 
-function frameExtract(
+export function frameExtract(
   markedPlan: MarkedPlan,
   maxHeight = MAX_HEIGHT,
 ): { framing: PlanFraming; markerRadius: number } {
@@ -36,12 +36,13 @@ function frameExtract(
 
 /** Returns the corners of the extract of each unit that has some of `defects` on the plan. */
 export function listExtractOutlines(markedPlan: MarkedPlan, defects: DefectDetails[]): Point[][] {
-  return [...groupBy(defects, ({ unit }) => unit).values()].flatMap((unitDefects) => {
+  const markedDefects = new Set(markedPlan.placedDefects.map(({ defect }) => defect));
+  const planDefects = defects.filter(({ defect }) => markedDefects.has(defect));
+  return [...groupBy(planDefects, ({ unit }) => unit).values()].map((unitDefects) => {
     const defectIds = new Set(unitDefects.map(({ defect }) => defect.id));
     const placedDefects = markedPlan.placedDefects.filter(({ defect }) => defectIds.has(defect.id));
-    if (placedDefects.length === 0) return [];
     const { framing } = frameExtract({ ...markedPlan, placedDefects });
-    return [getFramedCorners(framing, getPageSize(markedPlan.plan))];
+    return getFramedCorners(framing, getPageSize(markedPlan.plan));
   });
 }
 

@@ -30,9 +30,10 @@ export function getMarkerArea(defects: Defect[], radius: number): number {
 /** Draws a small dot without a number at the position of each marker. */
 export function drawAnchors(canvas: PdfCanvas, markers: PlanMarker[]): void {
   for (const { anchor } of markers)
-    canvas.fillCircle(anchor, ANCHOR_RADIUS + HALO_WIDTH, 'surface');
+    canvas.fillDiscs(anchor, [{ radius: ANCHOR_RADIUS + HALO_WIDTH, color: 'surface' }]);
   for (const { anchor, defect } of markers) {
-    canvas.fillCircle(anchor, ANCHOR_RADIUS, DEFECT_STATUS_STYLES[defect.status].markerColor);
+    const color = DEFECT_STATUS_STYLES[defect.status].markerColor;
+    canvas.fillDiscs(anchor, [{ radius: ANCHOR_RADIUS, color }]);
   }
 }
 

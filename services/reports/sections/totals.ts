@@ -23,7 +23,7 @@ const COUNT_COLUMNS = {
   ],
 } as const;
 
-function listRows({ report, t }: ReportContext, defects: DefectDetails[]): TableRow[] {
+export function listTotalRows({ report, t }: ReportContext, defects: DefectDetails[]): TableRow[] {
   function buildRow(
     styleName: Paragraph[0],
     labels: [cfcCode: string, name: string],
@@ -71,7 +71,7 @@ export function wrapTotals(context: ReportContext, defects: DefectDetails[]): Ta
       isNumeric: true,
     })),
   ];
-  return wrapTable(layout, columns, listRows(context, defects));
+  return wrapTable(layout, columns, listTotalRows(context, defects));
 }
 
 export function measureTotals(totals: Table | null): number {

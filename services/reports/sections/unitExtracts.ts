@@ -1,5 +1,5 @@
 import type { DefectDetails } from '@/domain/defectDetails';
-import { markPlans } from '@/domain/reportPlans';
+import { listPlansWithMarkers } from '@/domain/reportPlans';
 
 import type { ReportContext } from '../reportContext';
 import { writePlanExtracts } from './planExtracts';
@@ -10,8 +10,7 @@ export async function writeUnitExtracts(
   context: ReportContext,
   unitDefects: DefectDetails[],
 ): Promise<void> {
-  for (const markedPlan of markPlans(context.tables, unitDefects)) {
-    if (markedPlan.placedDefects.length === 0) continue;
+  for (const markedPlan of listPlansWithMarkers(context.tables, unitDefects)) {
     const isMissing = await writeMissingPlanNotice(context, markedPlan);
     if (!isMissing) await writePlanExtracts(context, markedPlan);
   }

@@ -63,7 +63,12 @@ function padFile(bytes: Uint8Array, minByteCount: number) {
   return paddedBytes;
 }
 
-function reviewFix(factory: ProjectFactory, defect: Defect, photo: Photo, isCompliant: boolean) {
+export function reviewFix(
+  factory: ProjectFactory,
+  defect: Defect,
+  photo: Photo,
+  isCompliant: boolean,
+) {
   const fixReport = factory.createRecord('fix_report', {
     defectId: defect.id,
     contractorId: defect.contractorId!,

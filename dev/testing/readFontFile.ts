@@ -9,7 +9,12 @@ const FONT_PATHS: Record<FontName, string> = {
   emoji: 'noto-emoji/400Regular/NotoEmoji_400Regular.ttf',
 };
 
+/** Relative to the repository's root. */
+export function getFontPath(name: FontName): string {
+  return `node_modules/@expo-google-fonts/${FONT_PATHS[name]}`;
+}
+
 /** `Device.readFont` for Node, run from the repository's root. */
 export async function readFontFile(name: FontName): Promise<Uint8Array> {
-  return new Uint8Array(await readFile(`node_modules/@expo-google-fonts/${FONT_PATHS[name]}`));
+  return new Uint8Array(await readFile(getFontPath(name)));
 }

@@ -26,9 +26,12 @@ export function createDraft(factory: ProjectFactory, fields: Partial<Report> = {
 }
 
 /** Returns routes that accept uploads, Finalise and updates of existing records, but no creation. */
-export function createReportRoutes(factory: ProjectFactory, reportId: string): MockRoutes {
+export function createReportRoutes(
+  factory: Pick<ProjectFactory, 'projectId' | 'records'>,
+  reportId: string,
+): MockRoutes {
   const recordsById = new Map(factory.records.map(({ record }) => [record.id, record]));
-  let rowVersion = 1000;
+  let rowVersion = Math.max(1000, ...factory.records.map(({ record }) => record.rowVersion));
 
   function updateRecord(id: string, fields: object) {
     const record = { ...recordsById.get(id), ...fields, rowVersion: ++rowVersion };

@@ -12,6 +12,7 @@ import { joinParts } from '@/utils/text';
 
 import { DEFECT_LIST_CSS } from './defectListStyles';
 import {
+  createTableContext,
   renderDefectRow,
   renderHeaderRow,
   renderParagraph,
@@ -36,8 +37,9 @@ export interface DefectListSource {
 
 function renderSummary(
   { tables, defects, filter, query }: DefectListSource,
-  { t, language, thumbnails }: TableContext,
+  { language, thumbnails }: TableContext,
 ): string {
+  const t = i18n.getFixedT(language);
   const criteria = describeFilter(tables, filter, query, language);
   const hasProvisionalNumber = defects.some(({ defect }) => !isConfirmed(defect));
   return [
@@ -56,7 +58,7 @@ export async function buildDefectListHtml(
 ): Promise<string> {
   const { project, defects, language, today } = source;
   const t = i18n.getFixedT(language);
-  const context = { t, language, today, thumbnails: await loadThumbnails(defects, loadFile) };
+  const context = createTableContext(language, today, await loadThumbnails(defects, loadFile));
 
   const rows: string[] = [];
   for (const chunk of splitIntoChunks(defects, ROW_COUNT_PER_YIELD)) {

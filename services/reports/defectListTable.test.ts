@@ -1,19 +1,14 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { listDefectDetails } from '@/domain/defectDetails';
-import { i18n } from '@/locales';
 import type { Defect } from '@/types/records';
 
-import { renderDefectRow } from './defectListTable';
+import { createTableContext, renderDefectRow } from './defectListTable';
 
 function renderClosedDefect(fields: Partial<Defect>) {
   const factory = new ProjectFactory();
   factory.createRecord('defect', { status: 'compliant', ...fields });
-  return renderDefectRow(listDefectDetails(factory.tables)[0], {
-    language: 'fr',
-    t: i18n.getFixedT('fr'),
-    today: '2027-01-08',
-    thumbnails: null,
-  });
+  const context = createTableContext('fr', '2027-01-08', null);
+  return renderDefectRow(listDefectDetails(factory.tables)[0], context);
 }
 
 it.each([

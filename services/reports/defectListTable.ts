@@ -1,4 +1,5 @@
-import type { TFunction } from 'i18next';
+import { weakMapMemoize } from '@reduxjs/toolkit';
+import type { ParseKeys } from 'i18next';
 
 import type { DefectDetails } from '@/domain/defectDetails';
 import { formatDefectNumber, hasOpenDispute, isOpen, isOverdue } from '@/domain/defects';
@@ -11,6 +12,7 @@ import {
 } from '@/domain/labels';
 import { getMarkupStrokeWidth, sanitizeMarkup } from '@/domain/photoMarkup';
 import { getDisplayedStatus, isClosedWithoutFix } from '@/domain/reinspection';
+import { i18n } from '@/locales';
 import type { Language, Photo } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { encodeDataUri, escapeHtml } from '@/utils/html';
@@ -25,11 +27,31 @@ type Column = (typeof COLUMNS)[number];
 export interface TableContext {
   language: Language;
   /** Translates into `language`. */
-  t: TFunction;
+  getLabel(key: ParseKeys): string;
+  /** `dueDate` is an ISO date. */
+  getDueDateText(dueDate: string): string;
   /** An ISO date. */
   today: string;
   /** `null` omits the photo column. */
   thumbnails: Thumbnails | null;
+}
+
+/** The rows repeat a few texts, whose translation would take most of the time of a long list. */
+export function createTableContext(
+  language: Language,
+  today: string,
+  thumbnails: Thumbnails | null,
+): TableContext {
+  const t = i18n.getFixedT(language);
+  return {
+    language,
+    getLabel: weakMapMemoize((key: ParseKeys) => t(key)),
+    getDueDateText: weakMapMemoize((dueDate: string) =>
+      t('defectList.pdf.dueDate', { date: formatDate(dueDate) }),
+    ),
+    today,
+    thumbnails,
+  };
 }
 
 /** Returns the HTML blocks of one cell. */
@@ -46,12 +68,12 @@ function renderMarkup(photo: Photo): string {
   return `<svg viewBox="0 0 ${photo.width} ${photo.height}"><path d="${path}" stroke-width="${getMarkupStrokeWidth(photo)}"/></svg>`;
 }
 
-function renderThumbnail(details: DefectDetails, { t, thumbnails }: TableContext): string {
+function renderThumbnail(details: DefectDetails, { getLabel, thumbnails }: TableContext): string {
   const photo = findListedPhoto(details);
   const bytes = photo && thumbnails?.get(photo.id);
   const content = bytes
     ? `<img alt="" src="${encodeDataUri(bytes, 'image/jpeg')}">${renderMarkup(photo)}`
-    : renderParagraph(t('defectList.pdf.unavailablePhoto'), 'secondary');
+    : renderParagraph(getLabel('defectList.pdf.unavailablePhoto'), 'secondary');
   return `<div class="thumbnail">${content}</div>`;
 }
 
@@ -61,14 +83,14 @@ const CELL_RENDERERS: Record<Column, CellRenderer> = {
     `<div class="marker">${renderParagraph(formatDefectNumber(defect))}</div>`,
   ],
   photo: (details, context) => [renderThumbnail(details, context)],
-  defect: ({ defect, contractor }, { t, language }) => [
+  defect: ({ defect, contractor }, { getLabel, language }) => [
     renderParagraph(getDefectTitle(defect, language), 'title'),
     renderParagraph(defect.description),
     renderParagraph(getAssigneeLabel(contractor, language), 'contractor'),
     renderParagraph(
       joinParts([
-        t(`reportPdf.severities.${defect.severity}`),
-        t(`reportPdf.priorities.${defect.priority}`),
+        getLabel(`reportPdf.severities.${defect.severity}`),
+        getLabel(`reportPdf.priorities.${defect.priority}`),
       ]),
       defect.severity === 'major' ? 'alert' : 'secondary',
     ),
@@ -79,15 +101,11 @@ const CELL_RENDERERS: Record<Column, CellRenderer> = {
     renderParagraph(room && getRoomName(room, language)),
     renderParagraph(floor && getFloorLabel(floor, language), 'secondary'),
   ],
-  status: ({ defect }, { t, today }) => [
-    renderParagraph(t(`defects.statuses.${getDisplayedStatus(defect)}`), 'status'),
-    renderParagraph(
-      isOpen(defect) &&
-        defect.dueDate &&
-        t('defectList.pdf.dueDate', { date: formatDate(defect.dueDate) }),
-    ),
-    renderParagraph(isOverdue(defect, today) && t('defectList.pdf.overdue'), 'alert'),
-    renderParagraph(hasOpenDispute(defect) && t('defectList.pdf.disputed'), 'emphasis'),
+  status: ({ defect }, { getLabel, getDueDateText, today }) => [
+    renderParagraph(getLabel(`defects.statuses.${getDisplayedStatus(defect)}`), 'status'),
+    renderParagraph(isOpen(defect) && defect.dueDate && getDueDateText(defect.dueDate)),
+    renderParagraph(isOverdue(defect, today) && getLabel('defectList.pdf.overdue'), 'alert'),
+    renderParagraph(hasOpenDispute(defect) && getLabel('defectList.pdf.disputed'), 'emphasis'),
   ],
 };
 
@@ -98,7 +116,7 @@ function listColumns({ thumbnails }: TableContext): Column[] {
 export function renderHeaderRow(context: TableContext): string {
   const cells = listColumns(context).map(
     (column) =>
-      `<th class="${column}-column">${escapeHtml(context.t(`defectList.pdf.columns.${column}`))}</th>`,
+      `<th class="${column}-column">${escapeHtml(context.getLabel(`defectList.pdf.columns.${column}`))}</th>`,
   );
   return `<tr>${cells.join('')}</tr>`;
 }

@@ -2,13 +2,14 @@ import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Chip, ChipGroup } from '@/components/common/Chip';
+import { PagedList } from '@/components/common/PagedList';
 import { RadioRow } from '@/components/common/RadioRow';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
-import { isApartment, listFloorUnits } from '@/domain/building';
+import { useFloorUnits } from '@/components/pages/units/useFloorUnits';
+import { type FloorUnits, isApartment } from '@/domain/building';
 import { getFloorLabel } from '@/domain/labels';
-import { useProjectTables } from '@/services/redux/hooks';
 
 interface ApartmentSheetProps extends SheetState {
   projectId: string;
@@ -25,13 +26,30 @@ export function ApartmentSheet({
 }: ApartmentSheetProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const floors = listFloorUnits(useProjectTables(projectId)).filter(({ units }) =>
-    units.some(isApartment),
-  );
+  const floors = useFloorUnits(projectId).filter(({ units }) => units.some(isApartment));
 
   function selectScope(selectedUnitId: string | null): void {
     sheet.onClose();
     onSelect(selectedUnitId);
+  }
+
+  function renderFloor({ floor, units }: FloorUnits): ReactElement {
+    return (
+      <Fragment key={floor.id}>
+        <SectionHeader title={getFloorLabel(floor, language)} />
+        <ChipGroup>
+          {units.filter(isApartment).map(({ id, label }) => (
+            <Chip
+              key={id}
+              label={label}
+              selectionRole="radio"
+              isSelected={id === unitId}
+              onPress={() => selectScope(id)}
+            />
+          ))}
+        </ChipGroup>
+      </Fragment>
+    );
   }
 
   return (
@@ -41,22 +59,7 @@ export function ApartmentSheet({
         isSelected={unitId === null}
         onPress={() => selectScope(null)}
       />
-      {floors.map(({ floor, units }) => (
-        <Fragment key={floor.id}>
-          <SectionHeader title={getFloorLabel(floor, language)} />
-          <ChipGroup>
-            {units.filter(isApartment).map(({ id, label }) => (
-              <Chip
-                key={id}
-                label={label}
-                selectionRole="radio"
-                isSelected={id === unitId}
-                onPress={() => selectScope(id)}
-              />
-            ))}
-          </ChipGroup>
-        </Fragment>
-      ))}
+      <PagedList items={floors} renderItem={renderFloor} />
     </Sheet>
   );
 }

@@ -62,7 +62,7 @@ export function compareRooms(left: Room, right: Room): number {
   return left.order - right.order || compareNaturally(left.name, right.name);
 }
 
-export function listRooms(tables: ProjectTables, unitId: string): Room[] {
+export function listRooms(tables: Pick<ProjectTables, 'room'>, unitId: string): Room[] {
   return Object.values(tables.room)
     .filter((room) => room.unitId === unitId)
     .sort(compareRooms);

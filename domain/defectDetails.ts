@@ -11,7 +11,7 @@ import type {
 import { groupBy } from '@/utils/collections';
 
 import { compareFloors, compareUnits } from './building';
-import { sortByNumber } from './defects';
+import { compareByNumber } from './defects';
 import { findRecord } from './projectTables';
 
 /** A defect with its related records. One can be missing while a pull is in progress. */
@@ -27,68 +27,42 @@ export interface DefectDetails {
   latestFixReport: FixReport | undefined;
 }
 
-/** The records that the details of any defect can refer to. */
-export interface DefectRelations extends Pick<
-  ProjectTables,
-  'contractor' | 'floor' | 'unit' | 'room'
-> {
-  photosByDefectId: ReadonlyMap<string, Photo[]>;
-  fixReportsByDefectId: ReadonlyMap<string, FixReport[]>;
-}
-
-export function groupByDefectId<Row extends { defectId: string }>(
-  table: Record<string, Row>,
-): Map<string, Row[]> {
-  return groupBy(Object.values(table), ({ defectId }) => defectId);
-}
-
-function findLatestFixReport(defect: Defect, relations: DefectRelations): FixReport | undefined {
-  return relations.fixReportsByDefectId
-    .get(defect.id)
-    ?.filter(({ contractorId }) => contractorId === defect.contractorId)
-    .sort((left, right) => right.rowVersion - left.rowVersion)[0];
-}
-
-export function buildDefectDetails(defect: Defect, relations: DefectRelations): DefectDetails {
-  const room = relations.room[defect.roomId];
-  const unit = findRecord(relations.unit, room?.unitId);
-  const photos = relations.photosByDefectId.get(defect.id)?.slice() ?? [];
+/** `photos` and `fixReports` are those of `defect`, in any order. */
+export function buildDefectDetails(
+  tables: Pick<ProjectTables, 'contractor' | 'floor' | 'unit' | 'room'>,
+  defect: Defect,
+  photos: Photo[] = [],
+  fixReports: FixReport[] = [],
+): DefectDetails {
+  const room = tables.room[defect.roomId];
+  const unit = findRecord(tables.unit, room?.unitId);
   return {
     defect,
     room,
     unit,
-    floor: findRecord(relations.floor, unit?.floorId),
-    contractor: findRecord(relations.contractor, defect.contractorId),
-    photos: photos.sort((left, right) => Date.parse(left.takenAt) - Date.parse(right.takenAt)),
-    latestFixReport: findLatestFixReport(defect, relations),
+    floor: findRecord(tables.floor, unit?.floorId),
+    contractor: findRecord(tables.contractor, defect.contractorId),
+    photos: [...photos].sort((left, right) => Date.parse(left.takenAt) - Date.parse(right.takenAt)),
+    latestFixReport: fixReports
+      .filter(({ contractorId }) => contractorId === defect.contractorId)
+      .sort((left, right) => right.rowVersion - left.rowVersion)[0],
   };
-}
-
-/** Whether `buildDefectDetails` would give the defect of `details` the same records again. */
-export function areDetailsCurrent(details: DefectDetails, relations: DefectRelations): boolean {
-  const { defect, room, unit } = details;
-  const photos = relations.photosByDefectId.get(defect.id) ?? [];
-  return (
-    room === relations.room[defect.roomId] &&
-    unit === findRecord(relations.unit, room?.unitId) &&
-    details.floor === findRecord(relations.floor, unit?.floorId) &&
-    details.contractor === findRecord(relations.contractor, defect.contractorId) &&
-    details.latestFixReport === findLatestFixReport(defect, relations) &&
-    details.photos.length === photos.length &&
-    photos.every((photo) => details.photos.includes(photo))
-  );
 }
 
 /** Returns the project's defects by ascending number. */
 export function listDefectDetails(tables: ProjectTables): DefectDetails[] {
-  const relations = {
-    ...tables,
-    photosByDefectId: groupByDefectId(tables.photo),
-    fixReportsByDefectId: groupByDefectId(tables.fix_report),
-  };
-  return sortByNumber(Object.values(tables.defect)).map((defect) =>
-    buildDefectDetails(defect, relations),
-  );
+  const photosByDefectId = groupBy(Object.values(tables.photo), ({ defectId }) => defectId);
+  const fixesByDefectId = groupBy(Object.values(tables.fix_report), ({ defectId }) => defectId);
+  return Object.values(tables.defect)
+    .sort(compareByNumber)
+    .map((defect) =>
+      buildDefectDetails(
+        tables,
+        defect,
+        photosByDefectId.get(defect.id),
+        fixesByDefectId.get(defect.id),
+      ),
+    );
 }
 
 export function listPhotos({ photos }: DefectDetails, role: Photo['role']): Photo[] {

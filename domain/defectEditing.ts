@@ -133,12 +133,12 @@ export function buildDefectEdit(
     ...(hasChanged(edit, 'position') && (values.position ?? NO_POSITION)),
   });
 
+  // Finding a defect's photos reads all those of the project.
+  const savedPhotos = hasChanged(edit, 'photos') ? listOriginalPhotos(context.tables, defect) : [];
   return [
     ...roomChanges,
     defectChange,
     ...buildPhotoCreations(defectChange, 'initial', listAddedPhotos(edit)),
-    ...listOriginalPhotos(context.tables, defect).flatMap((photo) =>
-      buildSavedPhotoChanges(photo, edit),
-    ),
+    ...savedPhotos.flatMap((photo) => buildSavedPhotoChanges(photo, edit)),
   ];
 }

@@ -2,7 +2,7 @@ import { i18n } from '@/locales';
 import type { Language, ProjectTables } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
-import { listFloors, listUnits } from './building';
+import { listFloors, listFloorUnits } from './building';
 import { listContractors } from './contractors';
 import { type DefectFilter, FILTER_FIELDS, type FilterField } from './defectFilters';
 import { getFloorLabel, getShortFloorLabel, getUnitLabel } from './labels';
@@ -11,24 +11,26 @@ import { CLOSED_STATUSES, UNFIXED_CLOSURE_REASONS } from './reinspection';
 
 export const DEFECT_PRIORITIES = ['high', 'medium', 'low'] as const;
 
-interface FilterOption {
+export interface FilterOption {
   value: string;
   label: string;
   description?: string;
 }
 
 function listUnitOptions(tables: ProjectTables, language: Language): FilterOption[] {
-  return listFloors(tables).flatMap((floor) =>
-    listUnits(tables, floor.id).map((unit) => ({
-      value: unit.id,
-      // The common areas of all floors have the same label, and a chip shows no description.
-      label: joinParts([
-        getUnitLabel(unit, language),
-        unit.kind === 'floor' && getShortFloorLabel(floor, language),
-      ]),
-      description: getFloorLabel(floor, language),
-    })),
-  );
+  return listFloorUnits(tables)
+    .reverse()
+    .flatMap(({ floor, units }) =>
+      units.map((unit) => ({
+        value: unit.id,
+        // The common areas of all floors have the same label, and a chip shows no description.
+        label: joinParts([
+          getUnitLabel(unit, language),
+          unit.kind === 'floor' && getShortFloorLabel(floor, language),
+        ]),
+        description: getFloorLabel(floor, language),
+      })),
+    );
 }
 
 /** Returns the values that `field` can take, named in `language`. */

@@ -45,13 +45,14 @@ const FLAG_PREDICATES: Record<FilterFlag, (defect: Defect, today: string) => boo
 };
 
 /** `today` is an ISO date. */
-export function filterByFlag(
-  defects: DefectDetails[],
-  flag: FilterFlag,
-  today: string,
-): DefectDetails[] {
+function filterByFlag(defects: DefectDetails[], flag: FilterFlag, today: string): DefectDetails[] {
   const hasFlag = FLAG_PREDICATES[flag];
   return defects.filter(({ defect }) => hasFlag(defect, today));
+}
+
+/** Returns the number of `defects` that have each flag. `today` is an ISO date. */
+export function countByFlag(defects: DefectDetails[], today: string): Map<FilterFlag, number> {
+  return new Map(FILTER_FLAGS.map((flag) => [flag, filterByFlag(defects, flag, today).length]));
 }
 
 /** Keeps the order of `defects`. `today` is an ISO date. */

@@ -1,5 +1,5 @@
 import type { Language } from '@/types/records';
-import { normalizeForSearch, splitQuery } from '@/utils/text';
+import { foldText, normalizeForSearch, splitQuery } from '@/utils/text';
 
 import type { DefectDetails } from './defectDetails';
 import { getDefectTitle, getFloorLabel, getRoomName, getUnitLabel } from './labels';
@@ -33,14 +33,12 @@ export class DefectSearch {
    * whose number `query` lists and, for a single number, those whose number starts with it.
    */
   findMatches(defects: DefectDetails[], query: string): DefectDetails[] {
-    const textMatches = splitQuery(query).reduce(
-      (matches, word) => this.filterByWord(matches, word),
-      defects,
-    );
+    const textMatches = this.filterByWords(defects, splitQuery(query));
     const numbers = parseNumbers(query);
     if (numbers.length === 0) return textMatches;
 
-    const exactMatches = defects.filter(({ defect }) => numbers.includes(defect.number));
+    const numberSet = new Set(numbers);
+    const exactMatches = defects.filter(({ defect }) => numberSet.has(defect.number));
     const prefix = String(numbers[0]);
     const prefixMatches =
       numbers.length === 1
@@ -49,21 +47,26 @@ export class DefectSearch {
     return [...new Set([...exactMatches, ...prefixMatches, ...textMatches])];
   }
 
-  private filterByWord(defects: DefectDetails[], word: string): DefectDetails[] {
-    const [number] = parseNumbers(word);
-    return defects.filter(
-      (details) => details.defect.number === number || this.getSearchText(details).includes(word),
-    );
+  private filterByWords(defects: DefectDetails[], words: string[]): DefectDetails[] {
+    if (words.length === 0) return defects;
+    const terms = words.map((word) => ({ word, number: parseNumbers(word)[0] }));
+    return defects.filter((details) => {
+      const searchText = this.getSearchText(details);
+      return terms.every(
+        ({ word, number }) => details.defect.number === number || searchText.includes(word),
+      );
+    });
   }
 
   private getSearchText(details: DefectDetails): string {
     let searchText = this.searchTextByDetails.get(details);
     if (searchText === undefined) {
       const { defect, floor, unit, room, contractor } = details;
+      const title = getDefectTitle(defect, this.language);
       searchText = [
-        this.normalizeText(getDefectTitle(defect, this.language)),
-        this.normalizeText(defect.title),
-        this.normalizeText(defect.description),
+        this.normalizeText(title),
+        title === defect.title ? '' : this.normalizeText(defect.title),
+        defect.description && foldText(defect.description),
         this.normalizeText(unit && getUnitLabel(unit, this.language)),
         this.normalizeText(room && getRoomName(room, this.language)),
         this.normalizeText(floor && getFloorLabel(floor, this.language)),
@@ -78,7 +81,7 @@ export class DefectSearch {
   private normalizeText(text = ''): string {
     let normalizedText = this.normalizedTexts.get(text);
     if (normalizedText === undefined) {
-      normalizedText = normalizeForSearch(text);
+      normalizedText = foldText(text);
       this.normalizedTexts.set(text, normalizedText);
     }
     return normalizedText;

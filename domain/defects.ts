@@ -39,23 +39,31 @@ export function hasOpenDispute(defect: Defect): boolean {
   return defect.isDisputed && isOpen(defect);
 }
 
-/** Returns a copy of `defects` in ascending number order. */
-export function sortByNumber(defects: Defect[]): Defect[] {
-  return [...defects].sort((left, right) => left.number - right.number);
+/** A provisional number can equal that of a colleague's defect; the id keeps their order stable. */
+export function compareByNumber(left: Defect, right: Defect): number {
+  return left.number - right.number || Number(left.id > right.id) - Number(left.id < right.id);
 }
 
 /** `today` is an ISO date. */
 export function countDefects(defects: Defect[], today = formatIsoDate(new Date())): DefectCounts {
-  const openDefects = defects.filter(isOpen);
-  return {
+  const counts: DefectCounts = {
     totalCount: defects.length,
-    openCount: openDefects.length,
-    fixReportedCount: defects.filter(({ status }) => status === 'fix_reported').length,
-    closedCount: defects.length - openDefects.length,
-    overdueCount: openDefects.filter((defect) => isOverdue(defect, today)).length,
-    unassignedCount: defects.filter(isUnassigned).length,
-    disputedCount: defects.filter(hasOpenDispute).length,
+    openCount: 0,
+    fixReportedCount: 0,
+    closedCount: 0,
+    overdueCount: 0,
+    unassignedCount: 0,
+    disputedCount: 0,
   };
+  for (const defect of defects) {
+    if (isOpen(defect)) counts.openCount += 1;
+    else counts.closedCount += 1;
+    if (defect.status === 'fix_reported') counts.fixReportedCount += 1;
+    if (isOverdue(defect, today)) counts.overdueCount += 1;
+    if (isUnassigned(defect)) counts.unassignedCount += 1;
+    if (hasOpenDispute(defect)) counts.disputedCount += 1;
+  }
+  return counts;
 }
 
 export function getProgress({ totalCount, openCount }: DefectCounts): 'none' | 'open' | 'done' {

@@ -1,6 +1,6 @@
 import type { ProjectTables } from '@/types/records';
 
-import { listFloors, listUnits } from './building';
+import { listFloorUnits } from './building';
 import type { DefectDetails } from './defectDetails';
 
 export const REINSPECTION_FILTER_FIELDS = ['unit', 'contractor'] as const;
@@ -33,9 +33,9 @@ export function findNextUnitId(
   if (filter.unit === null) return undefined;
   const contractorDefects = applyReinspectionFilter(pendingDefects, { ...filter, unit: null });
   const pendingUnitIds = new Set(contractorDefects.map(({ unit }) => unit?.id));
-  const unitIds = listFloors(tables).flatMap((floor) =>
-    listUnits(tables, floor.id).map(({ id }) => id),
-  );
+  const unitIds = listFloorUnits(tables)
+    .reverse()
+    .flatMap(({ units }) => units.map(({ id }) => id));
   const laterUnitIds = unitIds.slice(unitIds.indexOf(filter.unit) + 1);
   return [...laterUnitIds, ...unitIds].find((id) => id !== filter.unit && pendingUnitIds.has(id));
 }

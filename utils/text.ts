@@ -5,18 +5,30 @@ export function compareNaturally(left: string, right: string): number {
   return naturalCollator.compare(left, right);
 }
 
-/** Removes case, accents, ligatures, the kind of apostrophe and surplus white space. */
-export function normalizeForSearch(text: string): string {
+const FOLDED_CHARACTER_PATTERN = /[\u0300-\u036f’‘ʼ´`œæß]/g;
+/** The other matches of `FOLDED_CHARACTER_PATTERN` are accents, which are removed. */
+const FOLDED_CHARACTERS: Record<string, string> = {
+  '’': "'",
+  '‘': "'",
+  ʼ: "'",
+  '´': "'",
+  '`': "'",
+  œ: 'oe',
+  æ: 'ae',
+  ß: 'ss',
+};
+
+/** Removes case, accents, ligatures and the kind of apostrophe. */
+export function foldText(text: string): string {
   return text
     .normalize('NFD')
-    .replace(/[\u0300-\u036f]/g, '')
-    .replace(/[’‘ʼ´`]/g, "'")
     .toLowerCase()
-    .replace(/œ/g, 'oe')
-    .replace(/æ/g, 'ae')
-    .replace(/ß/g, 'ss')
-    .replace(/\s+/g, ' ')
-    .trim();
+    .replace(FOLDED_CHARACTER_PATTERN, (character) => FOLDED_CHARACTERS[character] ?? '');
+}
+
+/** Like `foldText`, and also removes surplus white space. */
+export function normalizeForSearch(text: string): string {
+  return foldText(text).replace(/\s+/g, ' ').trim();
 }
 
 /** Returns the normalised words of `query`. */

@@ -9,7 +9,7 @@ import { formatIsoDate } from '@/utils/dates';
 import {
   selectDefectCounts,
   selectDefectDetails,
-  selectDefects,
+  selectFloorDefects,
   selectProjectTables,
 } from './selectors';
 import type { AppDispatch, RootState } from './store';
@@ -22,9 +22,8 @@ export function useProjectTables(projectId: string): ProjectTables {
   return useAppSelector((state) => selectProjectTables(state, projectId));
 }
 
-/** By ascending number. */
-export function useDefects(projectId: string): Defect[] {
-  return useAppSelector((state) => selectDefects(state, projectId));
+export function useFloorDefects(projectId: string, floorId: string): Defect[] {
+  return useAppSelector((state) => selectFloorDefects(state, projectId, floorId));
 }
 
 /** Keeps its identity while the counts stay the same. */

@@ -1,15 +1,9 @@
-import { createSelector } from '@reduxjs/toolkit';
+import { createSelector, lruMemoize } from '@reduxjs/toolkit';
 
-import {
-  areDetailsCurrent,
-  buildDefectDetails,
-  type DefectDetails,
-  type DefectRelations,
-  groupByDefectId,
-} from '@/domain/defectDetails';
-import { countDefects, sortByNumber } from '@/domain/defects';
-import { createEmptyTables } from '@/domain/projectTables';
-import type { Defect, EntityName, ProjectTables } from '@/types/records';
+import { DefectDetailsCache } from '@/domain/defectDetailsCache';
+import { compareByNumber, countDefects } from '@/domain/defects';
+import { createEmptyTables, findRecord } from '@/domain/projectTables';
+import type { EntityName, ProjectTables } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 
 import type { RootState } from './store';
@@ -34,54 +28,41 @@ export const selectProjects = createSelector([(state: RootState) => state.record
     .sort((left, right) => Date.parse(right.createdAt) - Date.parse(left.createdAt)),
 );
 
-const selectUnsortedDefects = createSelector([createTableSelector('defect')], (table) =>
+const selectDefects = createSelector([createTableSelector('defect')], (table) =>
   Object.values(table),
 );
 
-/** By ascending number. */
-export const selectDefects = createSelector([selectUnsortedDefects], sortByNumber);
-
 export const selectDefectCounts = createSelector(
-  [selectUnsortedDefects, (_state: RootState, _projectId: string, today: string) => today],
+  [selectDefects, (_state: RootState, _projectId: string, today: string) => today],
   countDefects,
 );
 
 export const selectDefectsByUnitId = createSelector(
-  [selectUnsortedDefects, createTableSelector('room')],
+  [selectDefects, createTableSelector('room')],
   (defects, roomTable) => groupBy(defects, ({ roomId }) => roomTable[roomId]?.unitId),
 );
 
-const selectDefectRelations = createSelector(
-  [
-    createTableSelector('contractor'),
-    createTableSelector('floor'),
-    createTableSelector('unit'),
-    createTableSelector('room'),
-    createSelector([createTableSelector('photo')], (table) => groupByDefectId(table)),
-    createSelector([createTableSelector('fix_report')], (table) => groupByDefectId(table)),
-  ],
-  (contractor, floor, unit, room, photosByDefectId, fixReportsByDefectId): DefectRelations => ({
-    contractor,
-    floor,
-    unit,
-    room,
-    photosByDefectId,
-    fixReportsByDefectId,
-  }),
+/** Groups by the floor of the defect's plan, which can differ from that of its unit. */
+export const selectDefectsByFloorId = createSelector(
+  [selectDefects, createTableSelector('plan')],
+  (defects, planTable) => groupBy(defects, ({ planId }) => findRecord(planTable, planId)?.floorId),
 );
 
-const detailsByDefect = new WeakMap<Defect, DefectDetails>();
+/** The defects on any revision of the floor's plan, by ascending number. */
+export const selectFloorDefects = createSelector(
+  [selectDefectsByFloorId, (_state: RootState, _projectId: string, floorId: string) => floorId],
+  (defectsByFloorId, floorId) => [...(defectsByFloorId.get(floorId) ?? [])].sort(compareByNumber),
+);
 
-function getDefectDetails(defect: Defect, relations: DefectRelations): DefectDetails {
-  const cachedDetails = detailsByDefect.get(defect);
-  if (cachedDetails && areDetailsCurrent(cachedDetails, relations)) return cachedDetails;
-  const details = buildDefectDetails(defect, relations);
-  detailsByDefect.set(defect, details);
-  return details;
-}
+/** A notification can open a defect of a second project above the screens of the first. */
+const CACHED_PROJECT_COUNT = 2;
+
+const getDetailsCache = lruMemoize((_projectId: string) => new DefectDetailsCache(), {
+  maxSize: CACHED_PROJECT_COUNT,
+});
 
 /** An item keeps its identity until one of its records changes, so rows can be memoised. */
 export const selectDefectDetails = createSelector(
-  [selectDefects, selectDefectRelations],
-  (defects, relations) => defects.map((defect) => getDefectDetails(defect, relations)),
+  [selectProjectTables, (_state: RootState, projectId: string) => projectId],
+  (tables, projectId) => getDetailsCache(projectId).listDetails(tables),
 );

@@ -7,10 +7,10 @@ import { DividedSegment } from '@/components/common/DividedSegment';
 import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useFocusedTables } from '@/components/layout/useFocusedSelector';
 import { SPACING } from '@/constants/theme';
 import { type GroupedContractor, groupContractors } from '@/domain/contractors';
 import { countDefects } from '@/domain/defects';
-import { useProjectTables } from '@/services/redux/hooks';
 import type { Contractor } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
@@ -32,7 +32,7 @@ export function ContractorList({
 }: ContractorListProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const defectTable = useProjectTables(projectId).defect;
+  const defectTable = useFocusedTables(projectId).defect;
   const noticeSummaries = useNoticeSummaries(projectId);
   const items = useMemo(() => groupContractors(contractors), [contractors]);
   const defectsByContractorId = useMemo(

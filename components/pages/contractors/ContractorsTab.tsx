@@ -8,10 +8,11 @@ import { FloatingAddButton } from '@/components/common/FloatingAddButton';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { SearchInput } from '@/components/common/SearchInput';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useFocusedTables } from '@/components/layout/useFocusedSelector';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
 import { createContractorSearch, listContractors } from '@/domain/contractors';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 
 import { ContractorList } from './ContractorList';
@@ -25,7 +26,7 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
   const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
-  const contractorTable = useProjectTables(projectId).contractor;
+  const contractorTable = useFocusedTables(projectId).contractor;
   const contractorCount = Object.keys(contractorTable).length;
   const [query, setQuery] = useState('');
   const searchContractors = useMemo(

@@ -1,7 +1,7 @@
+import { useFocusedSelector } from '@/components/layout/useFocusedSelector';
 import type { NoticeSummary } from '@/domain/defectNotices';
-import { useAppSelector } from '@/services/redux/hooks';
 import { selectNoticeSummaries } from '@/services/redux/noticeSelectors';
 
 export function useNoticeSummaries(projectId: string): Map<string, NoticeSummary> {
-  return useAppSelector((state) => selectNoticeSummaries(state, projectId));
+  return useFocusedSelector((state) => selectNoticeSummaries(state, projectId));
 }

@@ -38,9 +38,11 @@ export function useTitlePicker(
   const [titleSheet, openTitleSheet] = useSheet();
   const [candidateSheet, openCandidateSheet] = useSheet();
   const [candidateContractors, setCandidateContractors] = useState<Contractor[]>([]);
+  // Ranking reads every defect, so neither a pull nor the form's own save repeats it.
+  const [initialTables] = useState(tables);
   const suggestions = useMemo(
-    () => rankTitleSuggestions(tables, room, language),
-    [tables, room, language],
+    () => rankTitleSuggestions(initialTables, room, language),
+    [initialTables, room, language],
   );
 
   function typeTitle(title: string): void {

@@ -124,3 +124,30 @@ it('shares the list in the language of the filtered contractor', async () => {
     expect(adapters.sharing.shareHtmlAsPdf.mock.lastCall?.[0]).toContain('2 Mängel'),
   );
 });
+
+describe('the filter sheet of 41 contractors', () => {
+  const largeFactory = new ProjectFactory();
+  largeFactory.createRecord('defect');
+  for (let number = 1; number <= 41; number++) {
+    largeFactory.createRecord('contractor', { company: `Maler ${number}` });
+  }
+
+  async function openSheet() {
+    const params = { projectId: largeFactory.projectId };
+    const { user } = await renderScreen('DefectList', params, { factory: largeFactory });
+    await user.press(screen.getByRole('button', { name: 'Entreprise' }));
+    return screen.findByLabelText('Rechercher');
+  }
+
+  it('mounts one page of options', async () => {
+    await openSheet();
+
+    expect(screen.getAllByText(/^Maler/)).toHaveLength(20);
+  });
+
+  it('finds an option of a later page', async () => {
+    fireEvent.changeText(await openSheet(), 'maler 41');
+
+    expect(screen.getByText(/^Maler/)).toHaveTextContent('Maler 41');
+  });
+});

@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo, useState } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -10,7 +10,6 @@ import { listSelectedLabels } from '@/domain/defectFilterOptions';
 import {
   FILTER_FIELDS,
   FILTER_FLAGS,
-  filterByFlag,
   type FilterField,
   type FilterFlag,
 } from '@/domain/defectFilters';
@@ -88,15 +87,11 @@ function FieldChip({
 }
 
 function FlagChip({ list, flag }: FilterBarProps & { flag: FilterFlag }): ReactElement {
-  const { filter, setFilter, shownDefects, today } = list;
+  const { filter, setFilter, flagCounts } = list;
   const { t } = useTranslation();
-  const matchCount = useMemo(
-    () => filterByFlag(shownDefects, flag, today).length,
-    [shownDefects, flag, today],
-  );
   return (
     <Chip
-      label={`${t(`defectList.flags.${flag}`)} ${matchCount}`}
+      label={`${t(`defectList.flags.${flag}`)} ${flagCounts.get(flag)}`}
       isSelected={filter.flags.includes(flag)}
       onPress={() => setFilter({ ...filter, flags: toggleItem(filter.flags, flag) })}
     />

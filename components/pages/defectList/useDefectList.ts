@@ -5,8 +5,10 @@ import { useDisputeIndex } from '@/components/pages/disputes/useDisputeIndex';
 import type { DefectDetails } from '@/domain/defectDetails';
 import {
   applyDefectFilter,
+  countByFlag,
   type DefectFilter,
   EMPTY_DEFECT_FILTER,
+  type FilterFlag,
   omitDeletedRecords,
 } from '@/domain/defectFilters';
 import { DefectSearch } from '@/domain/defectSearch';
@@ -34,6 +36,8 @@ export interface DefectListState {
   /** The defects that match `query`, before `filter` applies. */
   searchResults: DefectDetails[];
   shownDefects: DefectDetails[];
+  /** Among `shownDefects`. */
+  flagCounts: Map<FilterFlag, number>;
   /** Whether `filter` shows only disputed defects. */
   hasDisputeFilter: boolean;
   /** Empty unless `hasDisputeFilter`. */
@@ -77,6 +81,7 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
     () => applyDefectFilter(searchResults, filter, today),
     [searchResults, filter, today],
   );
+  const flagCounts = useMemo(() => countByFlag(shownDefects, today), [shownDefects, today]);
   const hasDisputeFilter = filter.flags.includes('disputed');
   const disputeIndex = useDisputeIndex(params.projectId, hasDisputeFilter);
 
@@ -93,6 +98,7 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
     totalCount: defects.length,
     searchResults,
     shownDefects,
+    flagCounts,
     hasDisputeFilter,
     disputeIndex,
   };

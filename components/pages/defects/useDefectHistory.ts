@@ -13,9 +13,14 @@ export function useDefectHistory(defect: Defect): HistoryEntry[] {
   const queuedChanges = useAppSelector(({ sync }) => sync.changes);
   const userName = useAppSelector(({ session }) => session.user?.name || session.user?.email || '');
 
+  const defectEvents = useMemo(
+    () => Object.values(events).filter(({ defectId }) => defectId === defect.id),
+    [events, defect.id],
+  );
+
   return useMemo(() => {
     const findRecord = dispatch(createRecordLookup(defect.projectId));
     const queuedEntries = listQueuedEntries(defect, queuedChanges, userName, findRecord);
-    return buildDefectHistory(defect, Object.values(events), queuedEntries);
-  }, [dispatch, defect, events, queuedChanges, userName]);
+    return buildDefectHistory(defect, defectEvents, queuedEntries);
+  }, [dispatch, defect, defectEvents, queuedChanges, userName]);
 }

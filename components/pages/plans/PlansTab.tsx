@@ -8,6 +8,7 @@ import { EmptyState } from '@/components/common/EmptyState';
 import { FLOATING_BUTTON_INSET, FloatingAddButton } from '@/components/common/FloatingAddButton';
 import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { useLanguage } from '@/components/common/useLanguage';
+import { useFocusedSelector, useFocusedTables } from '@/components/layout/useFocusedSelector';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
 import { listFloors } from '@/domain/building';
@@ -15,10 +16,9 @@ import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { listFloorPlans } from '@/domain/planPositions';
 import { findCurrentPlan } from '@/domain/plans';
-import { findRecord } from '@/domain/projectTables';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly } from '@/services/redux/hooks';
+import { selectDefectsByFloorId } from '@/services/redux/selectors';
 import type { ProjectParams } from '@/types/navigation';
-import { groupBy } from '@/utils/collections';
 import { createMutex } from '@/utils/concurrency';
 
 import { FloorsWithoutPlan } from './FloorsWithoutPlan';
@@ -29,16 +29,13 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
   const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
-  const tables = useProjectTables(projectId);
+  const tables = useFocusedTables(projectId);
   const [renderMutex] = useState(createMutex);
   const floorPlans = listFloorPlans(tables);
   const floorsWithoutPlan = listFloors(tables)
     .reverse()
     .filter(({ id }) => !findCurrentPlan(tables, id));
-  const defectsByFloorId = groupBy(
-    Object.values(tables.defect),
-    ({ planId }) => findRecord(tables.plan, planId)?.floorId,
-  );
+  const defectsByFloorId = useFocusedSelector((state) => selectDefectsByFloorId(state, projectId));
 
   function openImport(): void {
     navigation.navigate('PlanImport', { projectId });

@@ -12,10 +12,11 @@ import { ReadOnlyEmptyState } from '@/components/common/ReadOnlyEmptyState';
 import { SearchInput } from '@/components/common/SearchInput';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
+import { useFocusedTables } from '@/components/layout/useFocusedSelector';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
 import { listReportItems, searchReportItems } from '@/domain/reportList';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 
 import { NewReportSheet } from './NewReportSheet';
@@ -28,7 +29,7 @@ export function ReportsTab({ projectId }: ProjectParams): ReactElement {
   const language = useLanguage();
   const navigation = useStackNavigation();
   const isReadOnly = useIsReadOnly(projectId);
-  const tables = useProjectTables(projectId);
+  const tables = useFocusedTables(projectId);
   const [query, setQuery] = useState('');
   const [creationSheet, openCreationSheet] = useSheet();
   const items = useMemo(() => listReportItems(tables, language), [tables, language]);

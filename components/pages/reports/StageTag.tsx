@@ -2,10 +2,11 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Tag } from '@/components/common/Tag';
+import { useFocusedTables } from '@/components/layout/useFocusedSelector';
 import { countSignatories, getReportStage } from '@/domain/reportReadiness';
 import { listSignatories } from '@/domain/reports';
 import { selectFinalisationStatus } from '@/services/redux/finalisationSelectors';
-import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
+import { useAppSelector } from '@/services/redux/hooks';
 import type { Report } from '@/types/records';
 
 const STAGE_TAGS = {
@@ -23,7 +24,7 @@ const FINALISATION_TAGS = {
 /** Between the first signature and Finalise, says what the report waits for. */
 export function StageTag({ report }: { report: Report }): ReactElement {
   const { t } = useTranslation();
-  const tables = useProjectTables(report.projectId);
+  const tables = useFocusedTables(report.projectId);
   const finalisationStatus = useAppSelector((state) => selectFinalisationStatus(state, report.id));
   const stage = getReportStage(tables, report);
   const signatories = listSignatories(tables, report.id);

@@ -1,5 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { type ReactElement, useMemo, useRef } from 'react';
+import { memo, type ReactElement, useMemo, useRef } from 'react';
 import { type ScrollViewProps, StyleSheet, View } from 'react-native';
 import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
 
@@ -65,16 +65,8 @@ export function RoomList({ unit, rooms, defects, onOpenMenu }: RoomListProps): R
       data={items}
       keyExtractor={({ room, details }) => details?.defect.id ?? room.id}
       getItemType={({ details }) => (details ? 'defect' : 'room')}
-      renderItem={({ item: { room, details }, index }) => (
-        <CardSegment isFirst={!details} isLast={items[index + 1]?.room !== room}>
-          {details ? (
-            <View style={styles.defect}>
-              <DefectRow details={details} />
-            </View>
-          ) : (
-            <RoomHeader room={room} onOpenMenu={onOpenMenu} />
-          )}
-        </CardSegment>
+      renderItem={({ item, index }) => (
+        <Row {...item} isLast={items[index + 1]?.room !== item.room} onOpenMenu={onOpenMenu} />
       )}
       ListFooterComponent={footer}
       renderScrollComponent={renderScrollView}
@@ -84,6 +76,24 @@ export function RoomList({ unit, rooms, defects, onOpenMenu }: RoomListProps): R
     />
   );
 }
+
+interface RowProps extends RoomListItem, Pick<RoomListProps, 'onOpenMenu'> {
+  isLast: boolean;
+}
+
+const Row = memo(function Row({ room, details, isLast, onOpenMenu }: RowProps): ReactElement {
+  return (
+    <CardSegment isFirst={!details} isLast={isLast}>
+      {details ? (
+        <View style={styles.defect}>
+          <DefectRow details={details} />
+        </View>
+      ) : (
+        <RoomHeader room={room} onOpenMenu={onOpenMenu} />
+      )}
+    </CardSegment>
+  );
+});
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: SPACING.lg },

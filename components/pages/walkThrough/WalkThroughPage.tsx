@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/common/IconButton';
@@ -13,11 +13,10 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { UnitMenu } from '@/components/pages/units/editor/UnitMenu';
 import { useRecordMenu } from '@/components/pages/units/editor/useRecordMenu';
 import { useUnitTitle } from '@/components/pages/units/useUnitTitle';
-import { listRooms } from '@/domain/building';
 import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
-import { useDefectDetails, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Unit } from '@/types/records';
 import { joinParts } from '@/utils/text';
@@ -25,6 +24,7 @@ import { joinParts } from '@/utils/text';
 import { PlanButton } from './PlanButton';
 import { RoomList } from './RoomList';
 import { RoomMenu } from './RoomMenu';
+import { useUnitContent } from './useUnitContent';
 import { WalkThroughFooter } from './WalkThroughFooter';
 
 export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough']): ReactElement {
@@ -33,21 +33,16 @@ export function WalkThroughPage({ projectId, unitId }: StackParams['WalkThrough'
 }
 
 function WalkThrough({ unit }: { unit: Unit }): ReactElement {
-  const { id: unitId, projectId } = unit;
+  const { projectId } = unit;
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
   const language = useLanguage();
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
-  const projectDefects = useDefectDetails(projectId);
+  const { rooms, defects } = useUnitContent(unit);
   const title = useUnitTitle(unit);
   const [unitMenu, openUnitMenu] = useSheet();
   const roomMenu = useRecordMenu(tables.room);
-  const rooms = useMemo(() => listRooms(tables, unitId), [tables, unitId]);
-  const defects = useMemo(
-    () => projectDefects.filter((details) => details.unit?.id === unitId),
-    [projectDefects, unitId],
-  );
   const floor = findRecord(tables.floor, unit.floorId);
   const defectRecords = defects.map(({ defect }) => defect);
   const { openCount, totalCount } = countDefects(defectRecords);

@@ -13,8 +13,8 @@ import { SPACING } from '@/constants/theme';
 import { listFloors } from '@/domain/building';
 import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
-import { findCurrentPlan, listPlacedDefects } from '@/domain/plans';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { findCurrentPlan, placeDefects } from '@/domain/plans';
+import { useFloorDefects, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Floor, Plan } from '@/types/records';
 
 import { formatPlanSummary } from './planSummary';
@@ -91,6 +91,7 @@ function FloorRow({ floor, ...rowProps }: FloorRowProps): ReactElement {
   const { t } = useTranslation();
   const label = getFloorLabel(floor, useLanguage());
   const tables = useProjectTables(floor.projectId);
+  const floorDefects = useFloorDefects(floor.projectId, floor.id);
   const plan = findCurrentPlan(tables, floor.id);
   if (!plan) {
     return (
@@ -103,7 +104,8 @@ function FloorRow({ floor, ...rowProps }: FloorRowProps): ReactElement {
     );
   }
 
-  const counts = countDefects(listPlacedDefects(tables, plan).map(({ defect }) => defect));
+  const { placedDefects } = placeDefects(tables, plan, floorDefects);
+  const counts = countDefects(placedDefects.map(({ defect }) => defect));
   return (
     <RadioRow
       {...rowProps}

@@ -9,7 +9,7 @@ import type { Point } from '@/domain/planGeometry';
 import { listInitialPositions } from '@/domain/planMarkers';
 import { placeDefects } from '@/domain/plans';
 import type { PlanView } from '@/domain/planViewport';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useFloorDefects, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Floor, Plan, Unit } from '@/types/records';
 
 import { CardActions } from './CardActions';
@@ -51,9 +51,10 @@ export function PlanViewer({
   const { device } = useAdapters();
   const tables = useProjectTables(projectId);
 
+  const floorDefects = useFloorDefects(projectId, plan.floorId);
   const { placedDefects, offPageDefects } = useMemo(
-    () => placeDefects(tables, plan),
-    [tables, plan],
+    () => placeDefects(tables, plan, floorDefects),
+    [tables, plan, floorDefects],
   );
   const filterState = usePlanFilter(placedDefects, tables.contractor);
   const { shownDefects } = filterState;

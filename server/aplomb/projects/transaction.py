@@ -59,7 +59,8 @@ class ProjectTransaction:
         self._row_cache[type(row), row.id] = row
 
     def _load_row(self, model: type[SyncedRecord], row_id: UUID) -> SyncedRecord | None:
-        self.preload_rows(model, [row_id])
+        if (model, row_id) not in self._row_cache:
+            self.preload_rows(model, [row_id])
         return self._row_cache[model, row_id]
 
 

@@ -2,6 +2,7 @@
 
 from collections import defaultdict
 from contextlib import suppress
+from functools import cache
 from uuid import UUID
 
 from pydantic.alias_generators import to_camel
@@ -13,6 +14,8 @@ from aplomb.sync.entities import ENTITIES
 from aplomb.sync.models import AppliedChange
 from aplomb.sync.parents import get_parent_models
 from aplomb.sync.schemas import SyncChange
+
+IdsByModel = defaultdict[type[SyncedRecord], set[UUID]]
 
 
 def load_applied_change_ids(
@@ -26,14 +29,26 @@ def load_applied_change_ids(
 
 
 def preload_batch_rows(transaction: ProjectTransaction, changes: list[SyncChange]) -> None:
-    ids_by_model: defaultdict[type[SyncedRecord], set[UUID]] = defaultdict(set)
+    """Load the rows that `changes` edit, and the parents that they name with their ancestors."""
+    edited_ids: IdsByModel = defaultdict(set)
+    parent_ids: IdsByModel = defaultdict(set)
     for change in changes:
         model = ENTITIES[change.entity].model
-        ids_by_model[model].add(change.entity_id)
-        for name, parent_model in get_parent_models(model).items():
-            if parent_id := change.payload.get(to_camel(name)):
+        edited_ids[model].add(change.entity_id)
+        for alias, parent_model in get_parent_models_by_alias(model).items():
+            if parent_id := change.payload.get(alias):
                 # A malformed id is reported when its own change is validated.
                 with suppress(ValueError):
-                    ids_by_model[parent_model].add(UUID(str(parent_id)))
-    for model, row_ids in ids_by_model.items():
-        transaction.preload_rows(model, row_ids)
+                    parent_ids[parent_model].add(UUID(str(parent_id)))
+
+    # Children come first, so that their parents are known when that table is read.
+    for model, _ in reversed(ENTITIES.values()):
+        transaction.preload_rows(model, edited_ids[model] | parent_ids[model])
+        rows = [row for row_id in parent_ids[model] if (row := transaction.get(model, row_id))]
+        for name, parent_model in get_parent_models(model).items():
+            parent_ids[parent_model] |= {getattr(row, name) for row in rows} - {None}
+
+
+@cache
+def get_parent_models_by_alias(model: type[SyncedRecord]) -> dict[str, type[SyncedRecord]]:
+    return {to_camel(name): parent_model for name, parent_model in get_parent_models(model).items()}

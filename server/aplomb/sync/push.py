@@ -1,9 +1,9 @@
 from collections.abc import Sequence
 from http import HTTPStatus
-from typing import NamedTuple
+from typing import Any, NamedTuple
 
 from sqlalchemy.exc import IntegrityError
-from sqlmodel import Session
+from sqlmodel import Session, insert
 
 from aplomb.accounts.models import User
 from aplomb.clock import get_current_time
@@ -78,6 +78,7 @@ def apply_changes(
     initial_row_version = transaction.project.last_row_version
 
     errors_by_index: dict[int, ApiError] = {}
+    idempotency_records: list[dict[str, Any]] = []
     for index, change in enumerate(changes):
         if change.change_id in applied_change_ids:
             continue
@@ -85,12 +86,14 @@ def apply_changes(
             # An earlier change of this batch can have deleted either one.
             if member.deleted_at is not None or transaction.project.deleted_at is not None:
                 raise ProjectNotFoundError(change.project_id)
-            apply_and_record_change(transaction, user, field_versions, change)
+            record = apply_new_change(transaction, user, field_versions, change)
         except ApiError as error:
             errors_by_index[index] = error
         else:
             applied_change_ids.add(change.change_id)
+            idempotency_records.append(record)
 
+    insert_idempotency_records(transaction.session, idempotency_records)
     if transaction.project.last_row_version > initial_row_version:
         mark_uploaded_photos(transaction)
         member.last_synced_at = get_current_time()
@@ -104,25 +107,32 @@ def apply_changes(
     ]
 
 
-def apply_and_record_change(
+def apply_new_change(
     transaction: ProjectTransaction, user: User, field_versions: FieldVersions, change: SyncChange
-) -> None:
+) -> dict[str, Any]:
+    """Apply `change`, and return the column values of its `AppliedChange`."""
     is_creation = transaction.get(ENTITIES[change.entity].model, change.entity_id) is None
     if effective_change := remove_outdated_fields(transaction, field_versions, change):
         apply_change(transaction, user, effective_change)
 
     # A creation whose reply was lost before a restore must not hide the row's later versions.
     is_first_version = is_creation and change.lost_row_version is None
-    applied_change = AppliedChange(
-        project_id=change.project_id,
-        change_id=change.change_id,
-        applied_at=get_current_time(),
-        entity_id=change.entity_id,
-        field_names=[] if is_first_version else list_field_names(change),
-        lost_row_version=change.lost_row_version,
-    )
-    transaction.session.add(applied_change)
-    field_versions.add_change(applied_change)
+    field_names = [] if is_first_version else list_field_names(change)
+    field_versions.add_change(change, field_names)
+    return {
+        "project_id": change.project_id,
+        "change_id": change.change_id,
+        "applied_at": get_current_time(),
+        "entity_id": change.entity_id,
+        "field_names": field_names,
+        "lost_row_version": change.lost_row_version,
+    }
+
+
+def insert_idempotency_records(session: Session, records: list[dict[str, Any]]) -> None:
+    """Insert without ORM objects, which are slow to construct and are not read again."""
+    if records:
+        session.connection().execute(insert(AppliedChange), records)
 
 
 def list_field_names(change: SyncChange) -> list[str]:

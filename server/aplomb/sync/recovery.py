@@ -36,11 +36,11 @@ class FieldVersions:
                 col(AppliedChange.entity_id).in_(row_ids),
             )
             for applied_change in transaction.session.exec(query):
-                self.add_change(applied_change)
+                self.add_change(applied_change, applied_change.field_names or [])
 
-    def add_change(self, change: AppliedChange) -> None:
+    def add_change(self, change: AppliedChange | SyncChange, field_names: list[str]) -> None:
         versions = self._versions_by_row_id[change.entity_id]
-        names = set(change.field_names or [])
+        names = set(field_names)
         if "status" in names:
             # A result without `reinspectedAt` writes it too, as null.
             names.add("reinspectedAt")

@@ -2,11 +2,10 @@
 
 from collections import Counter
 from enum import StrEnum
+from unittest.mock import patch
 
 from sqlalchemy import Engine, event
-from sqlalchemy.orm import Session
-
-from aplomb.sync.models import AppliedChange
+from sqlmodel import Session
 
 LOCK_CLAUSE = " FOR UPDATE"
 
@@ -20,11 +19,8 @@ class Mutation(StrEnum):
 hit_counts: Counter[Mutation] = Counter()
 
 
-def drop_idempotency_records(session: Session, *_: object) -> None:
-    for row in list(session.new):
-        if isinstance(row, AppliedChange):
-            session.expunge(row)
-            hit_counts[Mutation.NO_IDEMPOTENCY_RECORDS] += 1
+def drop_idempotency_records(session: Session, records: list[object]) -> None:
+    hit_counts[Mutation.NO_IDEMPOTENCY_RECORDS] += len(records)
 
 
 def drop_project_lock(statement: str, parameters: object, **_: object) -> tuple[str, object]:
@@ -37,7 +33,7 @@ def drop_project_lock(statement: str, parameters: object, **_: object) -> tuple[
 def apply_mutation(mutation: Mutation) -> None:
     match mutation:
         case Mutation.NO_IDEMPOTENCY_RECORDS:
-            event.listen(Session, "before_flush", drop_idempotency_records)
+            patch("aplomb.sync.push.insert_idempotency_records", drop_idempotency_records).start()
         case Mutation.NO_ROW_LOCK:
             event.listen(
                 Engine, "before_cursor_execute", drop_project_lock, named=True, retval=True

@@ -2,7 +2,7 @@ from collections import defaultdict
 from collections.abc import Iterator
 from uuid import UUID
 
-from fastapi import APIRouter
+from fastapi import APIRouter, Response
 
 from aplomb.accounts.dependencies import UserDependency
 from aplomb.dependencies import AdaptersDependency, SessionDependency
@@ -11,8 +11,9 @@ from aplomb.projects.member_notifications import notify_members
 from aplomb.sync.epochs import parse_current_cursor
 from aplomb.sync.pull import read_changes_page
 from aplomb.sync.push import push_project_changes
+from aplomb.sync.push_queue import QueuedSyncRequest
 from aplomb.sync.routing import SyncRoute
-from aplomb.sync.schemas import ChangesResponse, SyncChange, SyncRequest, SyncResponse, SyncResult
+from aplomb.sync.schemas import ChangesResponse, SyncChange, SyncResponse, SyncResult
 
 MAX_SYNC_BODY_BYTES = 16 * 1024 * 1024
 
@@ -21,7 +22,7 @@ router = APIRouter(tags=["sync"], route_class=SyncRoute)
 
 @router.post("/sync", max_body_size=MAX_SYNC_BODY_BYTES)
 def push_changes(
-    body: SyncRequest,
+    body: QueuedSyncRequest,
     user: UserDependency,
     session: SessionDependency,
     adapters: AdaptersDependency,
@@ -45,13 +46,16 @@ def push_changes(
     )
 
 
-@router.get("/changes")
+@router.get("/changes", response_model=ChangesResponse)
 def pull_changes(
     user: UserDependency,
     session: SessionDependency,
     adapters: AdaptersDependency,
+    response: Response,
     since: str | None = None,
-) -> ChangesResponse:
+) -> Response:
     """Return the rows that changed after the cursor `since`, or all rows without it."""
     adapters.database.begin_snapshot(session)
-    return read_changes_page(session, user, since)
+    page = read_changes_page(session, user, since)
+    # FastAPI does not copy the headers that dependencies set to a returned `Response`.
+    return Response(page, media_type="application/json", headers=response.headers)

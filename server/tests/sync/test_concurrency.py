@@ -1,10 +1,12 @@
-from concurrent.futures import ThreadPoolExecutor
+from concurrent.futures import ThreadPoolExecutor, wait
 from uuid import UUID
 
 from sqlalchemy import event
 from sqlmodel import select
 
+from aplomb.database import POOL_SIZE
 from aplomb.projects.models import Floor
+from aplomb.projects.transaction import open_project_transaction
 from tests.factories import ProjectClient, generate_id
 
 
@@ -50,6 +52,20 @@ def test_concurrent_replays_create_a_project_once(inspector):
     assert [result["record"] for result in results] == project.list_records("project") * 8
 
 
+def test_pushes_that_wait_for_one_project_do_not_block_another(session, project, other_project):
+    changes = [project.build_creation("floor") for _ in range(POOL_SIZE)]
+
+    with (
+        ThreadPoolExecutor(POOL_SIZE + 1) as executor,
+        open_project_transaction(session, UUID(project.id)),
+    ):
+        # The pushes cannot end while the project is locked, so this gives them time to arrive.
+        wait([executor.submit(project.push_change, change) for change in changes], timeout=0.5)
+        other_push = executor.submit(other_project.create_record, "floor")
+
+        assert other_push.result(timeout=20)["projectId"] == other_project.id
+
+
 def test_snapshot_does_not_see_a_later_commit(adapters, session, project):
     query = select(Floor).where(Floor.project_id == UUID(project.id))
     adapters.database.begin_snapshot(session)
@@ -68,3 +84,13 @@ def test_statement_count_does_not_grow_with_the_batch(engine, inspector, project
     statement_count = count_push_statements(engine, inspector, defects + photos)
 
     assert statement_count < 30
+
+
+def test_ancestors_of_a_batch_are_loaded_per_table(engine, inspector, project):
+    rooms = [project.create_record("room") for _ in range(5)]
+    defects = [project.build_creation("defect", roomId=room["id"]) for room in rooms]
+    single_room_count = count_push_statements(engine, inspector, defects[:1])
+
+    statement_count = count_push_statements(engine, inspector, defects[1:])
+
+    assert statement_count == single_room_count

@@ -3,6 +3,8 @@ from uuid import uuid4
 import pytest
 
 from aplomb.sync.cursor import Cursor, encode_cursor
+from aplomb.sync.entities import ENTITIES
+from aplomb.sync.schemas import ChangesResponse
 from tests.factories import create_project, share_project
 
 
@@ -67,3 +69,10 @@ def test_malformed_cursor_is_refused(inspector, cursor):
     response = inspector.send_request("GET", "/changes", params={"since": cursor})
 
     assert response.status_code == 422
+
+
+def test_page_of_every_entity_equals_its_schemas_serialisation(populated_project):
+    page = populated_project.inspector.pull_changes()
+
+    assert {change["entity"] for change in page["changes"]} == set(ENTITIES)
+    assert page == ChangesResponse.model_validate(page).model_dump(mode="json", by_alias=True)

@@ -1,11 +1,17 @@
 from collections.abc import Callable, Coroutine
 
 from fastapi import Request, Response
+from fastapi.concurrency import run_in_threadpool
 from fastapi.routing import APIRoute
+from fastapi.security import HTTPBearer
 from starlette.requests import ClientDisconnect
 
+from aplomb.accounts.user_sessions import authenticate_token
+from aplomb.dependencies import get_adapters, get_settings
 from aplomb.errors import ApiError, ErrorCode
 
+# A body of this size parses in a few milliseconds, whatever it holds.
+MAX_UNAUTHENTICATED_BYTE_COUNT = 64 * 1024
 # About twice as many as the lists of a valid batch can hold.
 MAX_CONTAINER_COUNT = 1_000_000
 
@@ -18,12 +24,23 @@ class SyncRoute(APIRoute):
 
         async def handle_request(request: Request) -> Response:
             try:
-                check_container_count(await request.body())
+                body = await request.body()
             except ClientDisconnect as error:
                 raise ApiError(ErrorCode.BAD_REQUEST, "The request body is incomplete") from error
+            if len(body) > MAX_UNAUTHENTICATED_BYTE_COUNT:
+                await check_token(request)
+                check_container_count(body)
             return await call_endpoint(request)
 
         return handle_request
+
+
+async def check_token(request: Request) -> None:
+    credentials = await HTTPBearer()(request)
+    token = credentials.credentials if credentials else ""
+    adapters, settings = await get_adapters(request), await get_settings(request)
+    async with adapters.database.open_session() as session:
+        await run_in_threadpool(authenticate_token, session, token, settings.jwt_secret)
 
 
 def check_container_count(body: bytes) -> None:

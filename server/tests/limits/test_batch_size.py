@@ -26,3 +26,13 @@ def test_body_is_limited_to_a_million_containers(inspector, container_count, exp
     response = inspector.send_request("POST", "/sync", json=body)
 
     assert response.status_code == expected_status_code
+
+
+@pytest.mark.parametrize("headers", [{}, {"Authorization": "Bearer invalid"}])
+def test_large_body_without_a_valid_token_is_not_parsed(client, headers):
+    malformed_body = b"[".ljust(64 * 1024 + 1)
+    headers = headers | {"Content-Type": "application/json"}
+
+    response = client.post("/sync", content=malformed_body, headers=headers)
+
+    assert (response.status_code, response.json()["errorCode"]) == (401, "unauthorized")

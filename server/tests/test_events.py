@@ -2,6 +2,7 @@ from contextlib import contextmanager
 
 import pytest
 
+from aplomb.accounts.channels import get_user_channel
 from tests.factories import create_project
 from tests.file_factories import build_jpeg
 from tests.inspector import sign_in
@@ -22,6 +23,20 @@ def test_change_by_another_member_requests_a_pull(inspector, shared_project):
         shared_project.create_record("floor")
 
         assert websocket.receive_json() == PULL_MESSAGE
+
+
+def test_events_within_the_minimum_interval_share_one_message(adapters, inspector):
+    channel = get_user_channel(inspector.user["id"])
+    with open_subscription(inspector) as websocket:
+        adapters.event_bus.publish_event(channel)
+        websocket.receive_json()
+
+        for _ in range(3):
+            adapters.event_bus.publish_event(channel)
+
+        assert websocket.receive_json() == PULL_MESSAGE
+        inspector.send_request("POST", "/auth/sign-out")
+        assert websocket.receive().get("code") == 4401
 
 
 def test_project_created_after_subscribing_requests_a_pull(inspector):

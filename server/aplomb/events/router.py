@@ -1,3 +1,4 @@
+import asyncio
 from collections.abc import AsyncIterator
 from contextlib import suppress
 from uuid import UUID
@@ -19,6 +20,8 @@ from aplomb.settings import AppSettings
 AUTHENTICATION_TIMEOUT_SECONDS = 10
 UNAUTHORIZED_CLOSE_CODE = 4401
 TIMEOUT_CLOSE_CODE = 4408
+# Each message makes a device pull, so a busy project would otherwise saturate the server.
+MIN_MESSAGE_INTERVAL_SECONDS = 1
 PULL_MESSAGE = {"type": "pull"}
 
 router = APIRouter()
@@ -55,8 +58,10 @@ async def stream_events(
             adapters.event_bus.open_subscription(get_user_channel(user_id)) as events,
             anyio.create_task_group() as task_group,
         ):
+            pending_event = asyncio.Event()
+            task_group.start_soon(receive_events, events, pending_event)
             task_group.start_soon(
-                forward_events, websocket, events, token, adapters.database, settings
+                forward_events, websocket, pending_event, token, adapters.database, settings
             )
             await wait_for_disconnect(websocket)
             task_group.cancel_scope.cancel()
@@ -85,20 +90,29 @@ async def find_token_user_id(token: str, database: Database, settings: AppSettin
     return user_session.user_id
 
 
+async def receive_events(events: AsyncIterator[None], pending_event: asyncio.Event) -> None:
+    async for _ in events:
+        pending_event.set()
+
+
 async def forward_events(
     websocket: WebSocket,
-    events: AsyncIterator[None],
+    pending_event: asyncio.Event,
     token: str,
     database: Database,
     settings: AppSettings,
 ) -> None:
-    """Send a message for each of `events`, until one finds `token` revoked."""
+    """Send one message for all the events since the previous one, until `token` is revoked."""
+    next_message_time = anyio.current_time()
     # wait_for_disconnect sees the same disconnection and ends the route.
     with suppress(WebSocketDisconnect):
         # The first iteration covers whatever was committed before the subscription.
         while await find_token_user_id(token, database, settings) is not None:
             await websocket.send_json(PULL_MESSAGE)
-            await anext(events)
+            await pending_event.wait()
+            await anyio.sleep_until(next_message_time)
+            next_message_time = anyio.current_time() + MIN_MESSAGE_INTERVAL_SECONDS
+            pending_event.clear()
         await websocket.close(UNAUTHORIZED_CLOSE_CODE, ErrorCode.UNAUTHORIZED)
 
 

@@ -5,6 +5,9 @@ import { getBounds, isOnPage, type Point } from './planGeometry';
 // Gestures call the worklets of this module on the UI thread. A worklet is not hoisted, so each
 // one is declared before its callers.
 
+/** The longer edge of the viewer's bitmap of the whole page. */
+export const BASE_LAYER_PIXELS = 2048;
+
 const MAX_ZOOM = 20;
 const DOUBLE_TAP_ZOOM_FACTOR = 3;
 const FIT_PADDING = 8;
@@ -40,6 +43,11 @@ export type Range = [min: number, max: number];
 export function clampValue(value: number, [min, max]: Range): number {
   'worklet';
   return Math.min(max, Math.max(min, value));
+}
+
+export function isSameTransform(left: ViewTransform, right: ViewTransform): boolean {
+  'worklet';
+  return left.scale === right.scale && left.x === right.x && left.y === right.y;
 }
 
 export function getScaleRange({ page, viewport }: ViewerLayout): Range {

@@ -1,4 +1,5 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
+import { DeviceEventEmitter } from 'react-native';
 import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 
@@ -15,9 +16,9 @@ export function getFittedPoint(x: number, y: number): Point {
 }
 
 /** Gives the topmost plan viewport its size, which the test renderer does not compute. */
-export async function layOutViewport() {
+export async function layOutViewport(layout = VIEWPORT) {
   const viewports = await screen.findAllByTestId('PlanViewport');
-  await fireEventAsync(viewports.at(-1), 'layout', { nativeEvent: { layout: VIEWPORT } });
+  await fireEventAsync(viewports.at(-1), 'layout', { nativeEvent: { layout } });
 }
 
 /** Also waits for the animation frame in which Reanimated reacts to the gesture. */
@@ -66,4 +67,29 @@ export function panPlan(start: Point, end: Point, eventFields = {}) {
 /** Drags the grip of the handle whose target is at `start`, until the target is at `end`. */
 export function dragHandle(start: Point, end: Point) {
   return panPlan({ ...start, y: start.y + GRIP_OFFSET }, { ...end, y: end.y + GRIP_OFFSET });
+}
+
+function emitInFrame(testId: string, event: object) {
+  const eventName = 'oldState' in event ? 'onGestureHandlerStateChange' : 'onGestureHandlerEvent';
+  return act(async () => {
+    const { handlerTag } = getByGestureTestId(testId);
+    DeviceEventEmitter.emit(eventName, { handlerTag, ...event });
+    await new Promise(requestAnimationFrame);
+  });
+}
+
+/**
+ * Emits one of `events` per frame, and resolves to the function that ends the gesture.
+ * `fireGestureHandler` always runs a gesture to its end, within one frame.
+ */
+export async function startGesture(testId: 'planPan' | 'planPinch', events: object[]) {
+  const { ACTIVE, BEGAN, END, FAILED, UNDETERMINED } = State;
+  const [firstEvent] = events;
+  const lastEvent = { velocityX: 0, velocityY: 0, ...events.at(-1) };
+  await emitInFrame(testId, { ...VIEWPORT_CENTER, state: BEGAN, oldState: UNDETERMINED });
+  if (firstEvent) await emitInFrame(testId, { ...firstEvent, state: ACTIVE, oldState: BEGAN });
+  for (const event of events) await emitInFrame(testId, { ...event, state: ACTIVE });
+
+  const ending = firstEvent ? { state: END, oldState: ACTIVE } : { state: FAILED, oldState: BEGAN };
+  return () => emitInFrame(testId, { ...lastEvent, ...ending });
 }

@@ -1,4 +1,5 @@
 import { renderAsync, screen, userEvent } from '@testing-library/react-native';
+import type { ComponentType, PropsWithChildren } from 'react';
 
 import { AppProviders } from '@/app/AppProviders';
 import { RootNavigator } from '@/app/navigation/RootNavigator';
@@ -10,7 +11,7 @@ import { createTestStore, type TestStoreOptions } from './createTestStore';
 export async function renderScreen<Name extends keyof StackParams>(
   name: Name,
   params: StackParams[Name],
-  options: TestStoreOptions = {},
+  { wrapper, ...options }: TestStoreOptions & { wrapper?: ComponentType<PropsWithChildren> } = {},
 ) {
   const context = await createTestStore({ isSignedIn: name !== 'SignIn', ...options });
   const isRootScreen = name === 'SignIn' || name === 'Projects';
@@ -22,6 +23,7 @@ export async function renderScreen<Name extends keyof StackParams>(
     <AppProviders adapters={context.adapters} store={context.store}>
       <RootNavigator initialState={initialState} />
     </AppProviders>,
+    { wrapper },
   );
   return { ...context, user: userEvent.setup() };
 }

@@ -8,10 +8,11 @@ import {
   useState,
 } from 'react';
 import { useTranslation } from 'react-i18next';
-import { PixelRatio, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import Svg from 'react-native-svg';
 import { scheduleOnUI } from 'react-native-worklets';
+import useLatestCallback from 'use-latest-callback';
 
 import { LoadingState } from '@/components/common/LoadingState';
 import { COLORS } from '@/constants/theme';
@@ -21,12 +22,12 @@ import {
   getFitTransform,
   getFrameTransform,
   getRegionKey,
-  getWholePageRegion,
   type PlanView,
   type ViewTransform,
 } from '@/domain/planViewport';
 import type { Size } from '@/utils/size';
 
+import { BaseLayer } from './BaseLayer';
 import { DetailLayers } from './DetailLayers';
 import { DragHandle } from './DragHandle';
 import { FitButton } from './FitButton';
@@ -34,9 +35,6 @@ import { Layer } from './Layer';
 import { animateTransform, cancelAnimations, writeTransform } from './sharedTransform';
 import { type PlanInteractions, usePlanGesture } from './usePlanGesture';
 import { useViewTransform } from './useViewTransform';
-import { RegionBitmap } from '../rendering/RegionBitmap';
-
-const BASE_LAYER_PIXELS = 2048;
 
 export interface PlanCanvasRef {
   /** Returns the view at the end of the last gesture or animation. */
@@ -82,19 +80,17 @@ export function PlanCanvas({
     getFrameTransform(layout, initialPositions),
   );
   const [gesture, drag] = usePlanGesture(layout, sharedTransform, interactions);
-  // Each touch ends with a new `settledTransform` object, also when nothing moved.
-  const { scale, x, y } = settledTransform;
   const view = useMemo(
-    () => ({ page, region: { scale, x, y, ...viewport } }),
-    [page, scale, x, y, viewport],
+    () => ({ page, region: { ...settledTransform, ...viewport } }),
+    [page, settledTransform, viewport],
   );
-  const baseRegion = getWholePageRegion(page, BASE_LAYER_PIXELS / PixelRatio.get());
   const fitTransform = getFitTransform(layout);
 
-  function handleLoad(): void {
+  const handleLoad = useLatestCallback(() => {
     setIsLoaded(true);
     onLoad?.();
-  }
+  });
+  const handleError = useLatestCallback(onError);
 
   function setView(transform: ViewTransform): void {
     scheduleOnUI(cancelAnimations, sharedTransform);
@@ -111,11 +107,7 @@ export function PlanCanvas({
     <>
       <GestureDetector gesture={gesture}>
         <View style={styles.canvas}>
-          <Layer region={baseRegion} sharedTransform={sharedTransform}>
-            <View accessible role="img" aria-label={t('planCanvas.label')}>
-              <RegionBitmap plan={plan} region={baseRegion} onLoad={handleLoad} onError={onError} />
-            </View>
-          </Layer>
+          <BaseLayer {...{ plan, sharedTransform }} onLoad={handleLoad} onError={handleError} />
           {isLoaded && (
             <>
               <DetailLayers

@@ -2,7 +2,7 @@ import { useMemo, useState } from 'react';
 import { useAnimatedReaction, useSharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import type { ViewTransform } from '@/domain/planViewport';
+import { isSameTransform, type ViewTransform } from '@/domain/planViewport';
 
 import { readTransform, type SharedTransform } from './sharedTransform';
 
@@ -16,6 +16,7 @@ export function useViewTransform(
   const y = useSharedValue(settledTransform.y);
   const isTouched = useSharedValue(false);
   const runningAnimationCount = useSharedValue(0);
+  const reportedTransform = useSharedValue(settledTransform);
   const sharedTransform = useMemo(
     () => ({ scale, x, y, isTouched, runningAnimationCount }),
     [scale, x, y, isTouched, runningAnimationCount],
@@ -25,7 +26,10 @@ export function useViewTransform(
     () =>
       isTouched.get() || runningAnimationCount.get() > 0 ? null : readTransform(sharedTransform),
     (transform) => {
-      if (transform) scheduleOnRN(setSettledTransform, transform);
+      // A tap also ends a touch, but must not re-render the canvas.
+      if (!transform || isSameTransform(transform, reportedTransform.get())) return;
+      reportedTransform.set(transform);
+      scheduleOnRN(setSettledTransform, transform);
     },
   );
 

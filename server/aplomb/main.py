@@ -1,5 +1,7 @@
 """The production API: `uvicorn aplomb.main:app`."""
 
+import gc
+
 from limits.storage import RedisStorage
 from limits.strategies import MovingWindowRateLimiter
 
@@ -7,7 +9,7 @@ from aplomb.adapters import Adapters
 from aplomb.adapters.event_bus import PUBLISH_TIMEOUT_SECONDS, RedisEventBus
 from aplomb.adapters.job_queue import CeleryJobQueue
 from aplomb.adapters.object_store import S3ObjectStore
-from aplomb.adapters.service_probes import create_service_probes
+from aplomb.adapters.service_checks import create_service_probes
 from aplomb.app import create_app
 from aplomb.database import Database, create_mysql_engine
 from aplomb.logs.configuration import configure_logging
@@ -39,3 +41,6 @@ app = create_app(
         service_probes=create_service_probes(settings),
     ),
 )
+
+# A full collection would otherwise scan the imported modules' objects, and stall every request.
+gc.freeze()

@@ -37,7 +37,8 @@ def set_environment(monkeypatch):
 
 
 @pytest.fixture(autouse=True)
-def keep_log_configuration(monkeypatch):
+def keep_process_state(monkeypatch):
+    monkeypatch.setattr("gc.freeze", Mock())
     monkeypatch.setattr("aplomb.logs.configuration.configure_logging", Mock())
 
 

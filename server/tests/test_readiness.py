@@ -5,12 +5,8 @@ from unittest.mock import Mock
 import pytest
 from sqlalchemy import create_engine, text
 
-from aplomb.adapters.service_probes import (
-    DatabaseCheck,
-    PendingMigrationError,
-    ServiceName,
-    ServiceProbe,
-)
+from aplomb.adapters.service_checks import DatabaseCheck, PendingMigrationError
+from aplomb.adapters.service_probes import ServiceName, ServiceProbe
 
 
 def create_database_at(revision):

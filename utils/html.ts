@@ -1,4 +1,5 @@
-const CHUNK_BYTE_COUNT = 8192;
+import { decodeLatin1 } from './latin1';
+
 const ENTITIES: Record<string, string> = {
   '&': '&amp;',
   '<': '&lt;',
@@ -13,11 +14,5 @@ export function escapeHtml(text: string): string {
 }
 
 export function encodeDataUri(bytes: Uint8Array, mimeType: string): string {
-  let binaryString = '';
-  // One call per byte is slow without a JIT, and one call for all would overflow the stack.
-  for (let offset = 0; offset < bytes.length; offset += CHUNK_BYTE_COUNT) {
-    const chunk = bytes.subarray(offset, offset + CHUNK_BYTE_COUNT);
-    binaryString += Reflect.apply(String.fromCharCode, null, chunk);
-  }
-  return `data:${mimeType};base64,${btoa(binaryString)}`;
+  return `data:${mimeType};base64,${btoa(decodeLatin1(bytes))}`;
 }

@@ -1,4 +1,4 @@
-// A call takes a limited number of arguments.
+// One call per byte is slow without a JIT, and one call for all would overflow the stack.
 const MAX_CHUNK_LENGTH = 8192;
 
 const textEncoder = new TextEncoder();

@@ -12,14 +12,20 @@ const SHEET_FRAME_HEIGHT = 120;
 
 interface SheetSearchProps {
   label: string;
+  /** The height of what follows in the sheet, which stays in view below a few results. */
+  footerHeight?: number;
   renderResults(query: string): ReactNode;
 }
 
 /** A sheet's search field and results. It stays tall, so that the field holds still while typing. */
-export function SheetSearch({ label, renderResults }: SheetSearchProps): ReactElement {
+export function SheetSearch({
+  label,
+  footerHeight = 0,
+  renderResults,
+}: SheetSearchProps): ReactElement {
   const { height } = useWindowDimensions();
   const insets = useSafeAreaInsets();
-  const minHeight = height - insets.top - insets.bottom - SHEET_FRAME_HEIGHT;
+  const minHeight = height - insets.top - insets.bottom - SHEET_FRAME_HEIGHT - footerHeight;
   const [query, setQuery] = useState('');
   return (
     <View style={[styles.content, { minHeight }]}>

@@ -6,6 +6,7 @@ import { PagedList } from '@/components/common/PagedList';
 import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { NoSearchResult, SheetSearch } from '@/components/pages/defectForm/SheetSearch';
+import { SIZES, SPACING } from '@/constants/theme';
 import { type FilterOption, listFilterOptions } from '@/domain/defectFilterOptions';
 import { applyDefectFilter, countByFieldValue, type FilterField } from '@/domain/defectFilters';
 import { toggleItem } from '@/utils/collections';
@@ -60,5 +61,11 @@ export function FieldOptions({ list, field }: FieldOptionsProps): ReactNode {
 
   if (options.length === 0) return <Text color="secondaryText">{t('defectList.noOptions')}</Text>;
   if (options.length <= MAX_UNPAGED_COUNT) return options.map(renderOption);
-  return <SheetSearch label={t('defectList.optionSearch.label')} renderResults={renderMatches} />;
+  return (
+    <SheetSearch
+      label={t('defectList.optionSearch.label')}
+      footerHeight={SIZES.button + SPACING.md}
+      renderResults={renderMatches}
+    />
+  );
 }

@@ -97,3 +97,11 @@ it('returns the same list when only an unrelated table changed', () => {
 
   expect(cache.listDetails({ ...tables, report: {} })).toBe(details);
 });
+
+it('notices a deletion that leaves the row count the same', () => {
+  const nextTables = omitRecord('defect', defect);
+
+  const details = listDetailsAfter(omitRecord('defect', otherDefect), nextTables);
+
+  expect(details).toEqual(listDefectDetails(nextTables));
+});

@@ -8,24 +8,30 @@ const REFERENCED_ENTITIES = ['contractor', 'floor', 'unit', 'room'] as const;
 /** Compares the successive versions of an immutable table. */
 class TableTracker<Row extends { id: string }> {
   private table: Record<string, Row> = {};
-  private rows: Row[] = [];
+  private rowCount = 0;
 
   /** A replaced row is both removed and added. */
   diffTable(table: Record<string, Row>): { removedRows: Row[]; addedRows: Row[] } {
-    if (table === this.table) return { removedRows: [], addedRows: [] };
-    const { table: previousTable, rows: previousRows } = this;
-    const rows = Object.values(table);
+    const removedRows: Row[] = [];
+    const addedRows: Row[] = [];
+    const previousTable = this.table;
+    if (table === previousTable) return { removedRows, addedRows };
+
+    const ids = Object.keys(table);
+    for (const id of ids) {
+      const previousRow = previousTable[id];
+      if (previousRow === table[id]) continue;
+      if (previousRow) removedRows.push(previousRow);
+      addedRows.push(table[id]!);
+    }
+    const hasDeletions = this.rowCount + addedRows.length - removedRows.length > ids.length;
+    if (hasDeletions) {
+      for (const row of Object.values(previousTable)) if (!table[row.id]) removedRows.push(row);
+    }
+
     this.table = table;
-    this.rows = rows;
-    // Most rows keep their index, which is faster to check than a lookup by id.
-    return {
-      removedRows: previousRows.filter(
-        (row, index) => row !== rows[index] && row !== table[row.id],
-      ),
-      addedRows: rows.filter(
-        (row, index) => row !== previousRows[index] && row !== previousTable[row.id],
-      ),
-    };
+    this.rowCount = ids.length;
+    return { removedRows, addedRows };
   }
 
   listChangedIds(table: Record<string, Row>): string[] {
@@ -89,6 +95,7 @@ export class DefectDetailsCache {
       const photos = this.photoIndex.listRows(id);
       details.push(buildDefectDetails(tables, defect, photos, this.fixReportIndex.listRows(id)));
     }
+    // All but the rebuilt items are in order, so this sort takes linear time.
     this.details = details.sort((left, right) => compareByNumber(left.defect, right.defect));
     return this.details;
   }

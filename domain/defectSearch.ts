@@ -52,9 +52,10 @@ export class DefectSearch {
     const terms = words.map((word) => ({ word, number: parseNumbers(word)[0] }));
     return defects.filter((details) => {
       const searchText = this.getSearchText(details);
-      return terms.every(
-        ({ word, number }) => details.defect.number === number || searchText.includes(word),
-      );
+      for (const { word, number } of terms) {
+        if (!searchText.includes(word) && details.defect.number !== number) return false;
+      }
+      return true;
     });
   }
 

@@ -3,7 +3,7 @@ import { listNumbers } from '@/dev/testing/defectListQueries';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { buildDeletion, buildUpdate } from '@/domain/changes';
 
-import { selectDefectDetails } from './selectors';
+import { selectDefectDetails, selectFloorDefects } from './selectors';
 import { saveChanges } from './thunks/records';
 
 const factory = new ProjectFactory();
@@ -32,4 +32,21 @@ it.each([
     (details) => !previousDetails.includes(details),
   );
   expect(listNumbers(newDetails)).toEqual([defect.number]);
+});
+
+it('selects the defects of all revisions of one floor, by number', async () => {
+  const planFactory = new ProjectFactory();
+  const [firstPlan, secondPlan] = [
+    planFactory.createRecord('plan'),
+    planFactory.createRecord('plan'),
+  ];
+  planFactory.createRecord('floor');
+  for (const { id: planId } of [secondPlan, planFactory.createRecord('plan'), firstPlan]) {
+    planFactory.createRecord('defect', { planId });
+  }
+  const { store } = await createTestStore({ factory: planFactory });
+
+  const defects = selectFloorDefects(store.getState(), planFactory.projectId, firstPlan.floorId);
+
+  expect(defects.map(({ number }) => number)).toEqual([1, 3]);
 });

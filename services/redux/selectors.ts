@@ -50,8 +50,16 @@ export const selectDefectsByFloorId = createSelector(
 
 /** The defects on any revision of the floor's plan, by ascending number. */
 export const selectFloorDefects = createSelector(
-  [selectDefectsByFloorId, (_state: RootState, _projectId: string, floorId: string) => floorId],
-  (defectsByFloorId, floorId) => [...(defectsByFloorId.get(floorId) ?? [])].sort(compareByNumber),
+  [
+    selectDefects,
+    createTableSelector('plan'),
+    (_state: RootState, _projectId: string, floorId: string) => floorId,
+  ],
+  (defects, planTable, floorId) =>
+    Object.values(planTable)
+      .filter((plan) => plan.floorId === floorId)
+      .flatMap(({ id }) => defects.filter(({ planId }) => planId === id))
+      .sort(compareByNumber),
 );
 
 /** A notification can open a defect of a second project above the screens of the first. */

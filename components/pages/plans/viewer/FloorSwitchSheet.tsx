@@ -14,7 +14,8 @@ import { listFloors } from '@/domain/building';
 import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { findCurrentPlan, placeDefects } from '@/domain/plans';
-import { useFloorDefects, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { selectDefectsByFloorId } from '@/services/redux/selectors';
 import type { Floor, Plan } from '@/types/records';
 
 import { formatPlanSummary } from './planSummary';
@@ -91,7 +92,9 @@ function FloorRow({ floor, ...rowProps }: FloorRowProps): ReactElement {
   const { t } = useTranslation();
   const label = getFloorLabel(floor, useLanguage());
   const tables = useProjectTables(floor.projectId);
-  const floorDefects = useFloorDefects(floor.projectId, floor.id);
+  const defectsByFloorId = useAppSelector((state) =>
+    selectDefectsByFloorId(state, floor.projectId),
+  );
   const plan = findCurrentPlan(tables, floor.id);
   if (!plan) {
     return (
@@ -104,7 +107,7 @@ function FloorRow({ floor, ...rowProps }: FloorRowProps): ReactElement {
     );
   }
 
-  const { placedDefects } = placeDefects(tables, plan, floorDefects);
+  const { placedDefects } = placeDefects(tables, plan, defectsByFloorId.get(floor.id) ?? []);
   const counts = countDefects(placedDefects.map(({ defect }) => defect));
   return (
     <RadioRow

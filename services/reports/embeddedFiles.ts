@@ -10,10 +10,11 @@ import { addNamedResource, findNamedResource } from './pdf/namedResources';
 export type FileLoader = (file: FileReference) => Promise<Uint8Array | null>;
 
 function areBytesEqual(left: Uint8Array, right: Uint8Array): boolean {
+  if (left.length !== right.length) return false;
   for (let index = 0; index < left.length; index++) {
     if (left[index] !== right[index]) return false;
   }
-  return left.length === right.length;
+  return true;
 }
 
 /**
@@ -29,7 +30,7 @@ export class EmbeddedFiles {
   private readonly photoBytesByKey = new Map<string, Promise<Uint8Array | null>>();
   private readonly imagesByKey = new Map<string, Promise<PDFImage | null>>();
   private readonly formRefsByKey = new Map<string, Promise<PDFRef | null>>();
-  private readonly embeddedPlans: { key: string; byteCount: number }[] = [];
+  private readonly embeddedPlans: { bytes: Uint8Array; formRef: PDFRef }[] = [];
 
   constructor(
     private readonly document: PDFDocument,
@@ -53,7 +54,7 @@ export class EmbeddedFiles {
   /** Resolves to the byte count that `embedPlan` would add to the document. */
   async measurePlan(key: string): Promise<number> {
     const planBytes = await this.loadPlan(key);
-    return planBytes && !(await this.findIdenticalPlan(planBytes)) ? planBytes.length : 0;
+    return planBytes && !this.findIdenticalForm(planBytes) ? planBytes.length : 0;
   }
 
   embedPlan(key: string): Promise<PDFRef | null> {
@@ -64,8 +65,7 @@ export class EmbeddedFiles {
 
       const planBytes = await this.loadPlan(key);
       if (planBytes) {
-        const identicalKey = await this.findIdenticalPlan(planBytes);
-        const identicalRef = identicalKey && (await this.embedPlan(identicalKey));
+        const identicalRef = this.findIdenticalForm(planBytes);
         if (identicalRef) return addNamedResource(context, key, identicalRef);
         if (planBytes.length > this.freeByteCount) {
           this.oversizedKeys.add(key);
@@ -75,25 +75,20 @@ export class EmbeddedFiles {
       }
       return this.embedFile(key, planBytes, async (bytes) => {
         const formRef = embedPlan(this.document, bytes);
-        this.embeddedPlans.push({ key, byteCount: bytes.length });
+        this.embeddedPlans.push({ bytes, formRef });
         return addNamedResource(context, key, formRef);
       });
     });
   }
 
-  /** Does not keep the bytes, since a plan can take many megabytes. */
+  /** Only an embedded plan's bytes are kept, since a plan can take many megabytes. */
   private loadPlan(key: string): Promise<Uint8Array | null> {
     return this.loadFile({ projectId: this.projectId, key, format: 'pdf' });
   }
 
   /** Typical floors often share one sheet, which each floor stores under its own key. */
-  private async findIdenticalPlan(planBytes: Uint8Array): Promise<string | undefined> {
-    for (const { key, byteCount } of this.embeddedPlans) {
-      if (byteCount !== planBytes.length) continue;
-      const embeddedBytes = await this.loadPlan(key);
-      if (embeddedBytes && areBytesEqual(embeddedBytes, planBytes)) return key;
-    }
-    return undefined;
+  private findIdenticalForm(planBytes: Uint8Array): PDFRef | undefined {
+    return this.embeddedPlans.find(({ bytes }) => areBytesEqual(bytes, planBytes))?.formRef;
   }
 
   private async embedFile<Result>(

@@ -6,7 +6,7 @@ from aplomb.exports.archive import ArchiveFile, create_generated_file, stream_ar
 from aplomb.exports.entries import MissingReason, list_entries
 from aplomb.exports.labels import Labels
 from aplomb.exports.prefetch import prefetch_files
-from aplomb.exports.readme import build_readme
+from aplomb.exports.readme import build_readme, format_introduction
 from aplomb.exports.snapshot import ExportSnapshot
 
 # Takes the processed and the total file count.
@@ -16,9 +16,14 @@ logger = logging.getLogger(__name__)
 
 
 class FinalFile:
+    """It keeps no reference to `snapshot` or `labels`, so the records can be freed."""
+
     def __init__(self, snapshot: ExportSnapshot, labels: Labels) -> None:
-        self._snapshot = snapshot
-        self._labels = labels
+        self._project_id = snapshot.project.id
+        self._modified_at = snapshot.taken_at
+        self._translator = labels.translator
+        self._register_path = f"{labels.get_text('register_title')}.xlsx"
+        self._introduction = format_introduction(snapshot, labels, self._register_path)
         entries = list_entries(snapshot, labels)
         self._stored_entries = [entry for entry in entries if entry.file]
         # By path. It is complete once `iterate_chunks` is exhausted.
@@ -32,15 +37,13 @@ class FinalFile:
         self, object_store: ObjectStore, register: bytes, report_progress: ProgressCallback
     ) -> Iterable[bytes]:
         files = self._iterate_files(object_store, register, report_progress)
-        return stream_archive(files, self._snapshot.taken_at)
+        return stream_archive(files, self._modified_at)
 
     def _iterate_files(
         self, object_store: ObjectStore, register: bytes, report_progress: ProgressCallback
     ) -> Iterator[ArchiveFile]:
-        get_text = self._labels.get_text
-        project_id = self._snapshot.project.id
-        register_path = f"{get_text('register_title')}.xlsx"
-        yield create_generated_file(register_path, register)
+        project_id = self._project_id
+        yield create_generated_file(self._register_path, register)
 
         files = prefetch_files(object_store, project_id, self._stored_entries)
         for processed_count, entry in enumerate(self._stored_entries, start=1):
@@ -51,5 +54,5 @@ class FinalFile:
                 logger.error("File %s of project %s is lost or corrupt", entry.file, project_id)
                 self.missing_files[entry.path] = MissingReason.LOST_OR_CORRUPT
 
-        readme = build_readme(self._snapshot, self._labels, register_path, self.missing_files)
-        yield create_generated_file(get_text("readme_file_name"), readme)
+        readme = build_readme(self._introduction, self._translator, self.missing_files)
+        yield create_generated_file(self._translator.get_text("readme_file_name"), readme)

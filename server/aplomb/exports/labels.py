@@ -18,7 +18,8 @@ class Labels:
     def __init__(self, snapshot: ExportSnapshot, language: Language) -> None:
         self._snapshot = snapshot
         self.language = language
-        self.get_text = Translator(MESSAGES, language).get_text
+        self.translator = Translator(MESSAGES, language)
+        self.get_text = self.translator.get_text
 
     def get_floor_name(self, floor_id: UUID | None) -> str:
         if floor_id is None:

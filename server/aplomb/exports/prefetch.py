@@ -2,8 +2,10 @@ from collections import deque
 from collections.abc import Iterable, Iterator
 from concurrent.futures import Future, ThreadPoolExecutor
 from contextlib import ExitStack
+from contextvars import copy_context
+from functools import partial
 from hashlib import sha256
-from tempfile import SpooledTemporaryFile
+from tempfile import TemporaryFile
 from typing import IO
 from uuid import UUID
 
@@ -17,29 +19,33 @@ from aplomb.images.photo_rendering import FULL_PHOTO_LIMITS, render_photo
 
 THREAD_COUNT = 4
 MAX_PENDING_FILE_COUNT = 12
-# Above the size limit of a photo. A larger file, such as a 50 MB report, is spooled to disk.
-MAX_MEMORY_BYTES_PER_FILE = 2 * 1024 * 1024
 
 
 def prefetch_files(
     object_store: ObjectStore, project_id: UUID, entries: Iterable[ArchiveEntry]
 ) -> Iterator[ArchiveFile | None]:
-    """Yield the result of `fetch_file` for each of `entries`, in order."""
-    pending: deque[Future[ArchiveFile | None]] = deque()
+    """Yield the result of `build_file` for each of `entries`, in order."""
+    pending: deque[tuple[ArchiveEntry, Future[IO[bytes] | None]]] = deque()
+
+    def take_oldest_file() -> ArchiveFile | None:
+        entry, future = pending.popleft()
+        # A marked copy takes 30 MB or more, so this thread draws them, one at a time.
+        return build_file(entry, future.result())
+
     with ThreadPoolExecutor(THREAD_COUNT) as executor:
         for entry in entries:
-            pending.append(executor.submit(fetch_file, object_store, project_id, entry))
+            task = partial(fetch_content, object_store, project_id, entry.file)
+            # The context holds the task's id for the log.
+            pending.append((entry, executor.submit(copy_context().run, task)))
             if len(pending) == MAX_PENDING_FILE_COUNT:
-                yield pending.popleft().result()
+                yield take_oldest_file()
         while pending:
-            yield pending.popleft().result()
+            yield take_oldest_file()
 
 
-def fetch_file(
-    object_store: ObjectStore, project_id: UUID, entry: ArchiveEntry
-) -> ArchiveFile | None:
-    """Return None if the object is lost or corrupt, or cannot be decoded for a marked copy."""
-    if entry.file is None or not (content := fetch_content(object_store, project_id, entry.file)):
+def build_file(entry: ArchiveEntry, content: IO[bytes] | None) -> ArchiveFile | None:
+    """Return None if there is no `content`, or if it cannot be decoded for a marked copy."""
+    if entry.file is None or content is None:
         return None
     photo = entry.marked_photo
     if photo is None:
@@ -57,13 +63,17 @@ def fetch_file(
     return create_generated_file(entry.path, jpeg)
 
 
-def fetch_content(object_store: ObjectStore, project_id: UUID, file: FileRow) -> IO[bytes] | None:
+def fetch_content(
+    object_store: ObjectStore, project_id: UUID, file: FileRow | None
+) -> IO[bytes] | None:
     """Return a temporary copy for the caller to close, or None if the object is lost or corrupt."""
+    if file is None:
+        return None
     chunks = object_store.stream_object(get_object_name(project_id, file.sha256))
     if chunks is None:
         return None
     with ExitStack() as exit_stack:
-        content = exit_stack.enter_context(SpooledTemporaryFile(MAX_MEMORY_BYTES_PER_FILE))
+        content = exit_stack.enter_context(TemporaryFile())
         digest = sha256()
         for chunk in chunks:
             content.write(chunk)

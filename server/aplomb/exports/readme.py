@@ -3,15 +3,10 @@ from aplomb.exports.archive import CHECKSUMS_PATH
 from aplomb.exports.entries import MissingReason
 from aplomb.exports.labels import Labels
 from aplomb.exports.snapshot import ExportSnapshot
-from aplomb.i18n import format_date
+from aplomb.i18n import Translator, format_date
 
 
-def build_readme(
-    snapshot: ExportSnapshot,
-    labels: Labels,
-    register_path: str,
-    missing_files: dict[str, MissingReason],
-) -> bytes:
+def format_introduction(snapshot: ExportSnapshot, labels: Labels, register_path: str) -> list[str]:
     get_text = labels.get_text
     site_time = snapshot.taken_at.astimezone(SITE_TIME_ZONE)
     descriptions = {
@@ -33,8 +28,17 @@ def build_readme(
     lines += ["", *format_heading(get_text("readme_contents"), "-")]
     for path, description in descriptions.items():
         lines += [path, f"    {description}", ""]
-    lines += format_heading(get_text("readme_missing"), "-")
-    lines += format_missing_files(labels, missing_files)
+    return lines
+
+
+def build_readme(
+    introduction: list[str], translator: Translator, missing_files: dict[str, MissingReason]
+) -> bytes:
+    lines = [
+        *introduction,
+        *format_heading(translator.get_text("readme_missing"), "-"),
+        *format_missing_files(translator, missing_files),
+    ]
     # Without the byte order mark, older Windows editors misread the accents.
     return "\r\n".join(lines).encode("utf-8-sig")
 
@@ -43,9 +47,15 @@ def format_heading(text: str, underline_character: str) -> list[str]:
     return [text, underline_character * len(text), ""]
 
 
-def format_missing_files(labels: Labels, missing_files: dict[str, MissingReason]) -> list[str]:
+def format_missing_files(
+    translator: Translator, missing_files: dict[str, MissingReason]
+) -> list[str]:
     lines = []
     for reason in MissingReason:
         if paths := [path for path in missing_files if missing_files[path] == reason]:
-            lines += [labels.get_text(f"missing_{reason}"), *(f"    {path}" for path in paths), ""]
-    return lines or [labels.get_text("missing_none"), ""]
+            lines += [
+                translator.get_text(f"missing_{reason}"),
+                *(f"    {path}" for path in paths),
+                "",
+            ]
+    return lines or [translator.get_text("missing_none"), ""]

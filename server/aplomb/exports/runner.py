@@ -38,6 +38,14 @@ class ExportContext:
     object_store: ObjectStore
 
 
+@dataclass(frozen=True)
+class PreparedExport:
+    file_name: str
+    file_count: int
+    register: bytes
+    final_file: FinalFile | None
+
+
 def run_export(context: ExportContext, job_id: UUID) -> None:
     """Run the job if it is due. A duplicate or late call does nothing."""
     with context.open_session() as session:
@@ -53,7 +61,7 @@ def run_export(context: ExportContext, job_id: UUID) -> None:
         # A worker can be killed between storing its object and recording it.
         for attempt_number in range(1, job.attempt_count):
             context.object_store.delete_objects(job.get_attempt_prefix(attempt_number))
-        store_result(context, attempt)
+        store_result(context, attempt, prepare_export(context, attempt))
     except LeaseLostError as error:
         logger.info("Stopped %s, which lost its lease", error)
         context.object_store.delete_objects(job.get_attempt_prefix(job.attempt_count))
@@ -65,7 +73,8 @@ def run_export(context: ExportContext, job_id: UUID) -> None:
             attempt.update_job(next_attempt_at=get_current_time() + delay)
 
 
-def store_result(context: ExportContext, attempt: ExportAttempt) -> None:
+def prepare_export(context: ExportContext, attempt: ExportAttempt) -> PreparedExport:
+    """Do all that needs the records, whose memory is then free for the photos."""
     job = attempt.job
     with context.open_session() as session:
         context.database.begin_snapshot(session)
@@ -73,10 +82,15 @@ def store_result(context: ExportContext, attempt: ExportAttempt) -> None:
     labels = Labels(snapshot, job.language)
     final_file = FinalFile(snapshot, labels) if job.kind == ExportKind.FINAL_FILE else None
     total_file_count = final_file.file_count if final_file else 1
-
     register = build_register(
         snapshot, labels, lambda: attempt.report_progress(0, total_file_count)
     )
+    file_name = build_file_name(job, snapshot, labels)
+    return PreparedExport(file_name, total_file_count, register, final_file)
+
+
+def store_result(context: ExportContext, attempt: ExportAttempt, export: PreparedExport) -> None:
+    job, register, final_file = attempt.job, export.register, export.final_file
     chunks = (
         final_file.iterate_chunks(context.object_store, register, attempt.report_progress)
         if final_file
@@ -93,10 +107,10 @@ def store_result(context: ExportContext, attempt: ExportAttempt) -> None:
     attempt.update_job(
         status=ExportStatus.COMPLETED,
         next_attempt_at=None,
-        processed_file_count=total_file_count,
-        total_file_count=total_file_count,
+        processed_file_count=export.file_count,
+        total_file_count=export.file_count,
         missing_file_count=len(final_file.missing_files) if final_file else 0,
-        file_name=build_file_name(job, snapshot, labels),
+        file_name=export.file_name,
         byte_count=writer.tell(),
         sha256=digest.hexdigest(),
         expires_at=get_current_time() + RETENTION_PERIOD,

@@ -6,7 +6,8 @@ from datetime import datetime
 from uuid import UUID
 
 from sqlalchemy.orm import selectinload
-from sqlmodel import Session, and_, col, or_, select
+from sqlmodel import Session, and_, col, or_, select, union
+from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.clock import get_current_time
 from aplomb.contractors.models import Contractor
@@ -72,8 +73,7 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
     fixes = load_rows(session, select(FixReport).where(is_scope_fix), FixRow)
     is_scope_photo = and_(col(Photo.defect_id).in_(defect_ids), col(Photo.deleted_at).is_(None))
     photos = load_rows(session, select(Photo).where(is_scope_photo), PhotoRow)
-    is_project_file = StoredFile.project_id == project_id
-    files = load_rows(session, select(StoredFile).where(is_project_file), FileRow)
+    files = load_rows(session, select_files(project_id), FileRow)
 
     reports = load_reports(session, project_id, unit_id)
     scope_unit = session.get_one(Unit, unit_id) if unit_id else None
@@ -95,6 +95,18 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
         notices=load_notices(session, project_id),
         files={file.key: file for file in files},
     )
+
+
+def select_files(project_id: UUID) -> SelectOfScalar[StoredFile]:
+    """Half of a project's files are thumbnails, which no export holds."""
+    keys = union(
+        select(Photo.storage_key).where(Photo.project_id == project_id),
+        select(Plan.pdf_key).where(Plan.project_id == project_id),
+        select(Report.pdf_key).where(Report.project_id == project_id),
+        select(Project.photo_key).where(Project.id == project_id),
+    ).subquery()
+    query = select(StoredFile).where(StoredFile.project_id == project_id)
+    return query.join(keys, col(StoredFile.key) == keys.c.storage_key)
 
 
 def load_plans(

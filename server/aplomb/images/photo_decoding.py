@@ -49,8 +49,12 @@ def decode_photo(content: bytes, max_side_pixels: int) -> Image.Image:
             if source_image.width * source_image.height > MAX_SOURCE_PIXEL_COUNT:
                 raise PhotoDecodingError(DecodingFailure.PHOTO_OVERSIZED)
             image = _flatten_transparency(_load_scaled_image(source_image, max_side_pixels))
-            image = _convert_to_srgb(image, source_image.info.get("icc_profile"))
-            return _apply_orientation(image, source_image)
+            _copy_orientation(source_image, image)
+            icc_profile = source_image.info.get("icc_profile")
+            # Leaving the block would close only the file, and keep the pixels in memory.
+            source_image.close()
+        ImageOps.exif_transpose(image, in_place=True)
+        return _convert_to_srgb(image, icc_profile)
     except Image.DecompressionBombError as error:
         raise PhotoDecodingError(DecodingFailure.PHOTO_OVERSIZED) from error
     except DAMAGED_DATA_ERRORS as error:
@@ -93,12 +97,11 @@ def _convert_to_srgb(image: Image.Image, icc_profile: bytes | None) -> Image.Ima
                 BytesIO(icc_profile), srgb_profile, image.mode, "RGB"
             )
             return transform.apply(image)
-    return image.convert("RGB")
+    return image if image.mode == "RGB" else image.convert("RGB")
 
 
-def _apply_orientation(image: Image.Image, source_image: Image.Image) -> Image.Image:
+def _copy_orientation(source_image: Image.Image, image: Image.Image) -> None:
     # Only this tag is copied: exif_transpose rewrites the other tags, and fails on a mistyped one.
     tag = ExifTags.Base.Orientation
     with suppress(*DAMAGED_DATA_ERRORS):
         image.getexif()[tag] = source_image.getexif().get(tag)
-    return ImageOps.exif_transpose(image)

@@ -42,6 +42,16 @@ def test_writer_fills_every_part_but_the_last(byte_count, expected_part_sizes):
     assert list(map(len, parts)) == expected_part_sizes
 
 
+def test_later_content_leaves_an_earlier_part_intact():
+    parts = []
+    writer = ObjectWriter(parts.append)
+
+    writer.write(b"a" * PART_BYTE_COUNT + b"bb")
+    writer.write_last_part()
+
+    assert parts == [b"a" * PART_BYTE_COUNT, b"bb"]
+
+
 def test_failed_writer_keeps_the_previous_object(object_store):
     with suppress(OSError), object_store.open_object_writer("a/files/1", "image/jpeg") as writer:
         writer.write(b"partial")

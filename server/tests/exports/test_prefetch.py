@@ -1,3 +1,5 @@
+import threading
+from dataclasses import replace
 from hashlib import sha256
 from unittest.mock import Mock
 from uuid import uuid4
@@ -36,3 +38,21 @@ def test_fetching_ahead_is_bounded():
     copies.close()
 
     assert object_store.stream_object.call_count == MAX_PENDING_FILE_COUNT
+
+
+def test_marked_copies_are_drawn_by_the_calling_thread(monkeypatch):
+    thread_ids = set()
+
+    def render_photo(content, *arguments):
+        thread_ids.add(threading.get_ident())
+        return content
+
+    monkeypatch.setattr("aplomb.exports.prefetch.render_photo", render_photo)
+    object_store = MemoryObjectStore()
+    entries = [
+        replace(store_file(object_store, content), marked_photo=Mock()) for content in CONTENTS
+    ]
+
+    list(prefetch_files(object_store, PROJECT_ID, entries))
+
+    assert thread_ids == {threading.get_ident()}

@@ -1,6 +1,7 @@
 """Crops and whole floors, rendered on first request and cached in the object store."""
 
 import asyncio
+import atexit
 from dataclasses import dataclass
 from functools import partial
 from uuid import UUID
@@ -28,6 +29,7 @@ from aplomb.files.service import find_project_file
 from aplomb.plans.models import Plan
 
 render_queue = PlanRenderQueue()
+atexit.register(render_queue.close)
 tasks_by_object_name: dict[str, asyncio.Task[bytes]] = {}
 
 

@@ -1,9 +1,7 @@
 import re
 from urllib.parse import urljoin
 
-import pytest
-
-from aplomb.contractor_page.static_files import hash_directory
+from aplomb.contractor_page.static_files import STATIC_PATH, hash_directory
 from tests.contractor_page.images import build_plan
 from tests.contractor_page.link import parse_page
 
@@ -24,9 +22,13 @@ def test_server_serves_every_file_that_the_page_links(link, client):
     assert {client.get(path).status_code for path in paths} == {200}
 
 
-@pytest.mark.parametrize("file_name", ["Roboto-Regular.woff2", "Roboto-Medium.woff2"])
-def test_server_serves_the_font(client, file_name):
-    assert client.get(f"/c/fonts/{file_name}").content.startswith(b"wOF2")
+def test_server_serves_the_fonts_of_the_stylesheet(client):
+    stylesheet_path = f"{STATIC_PATH}/page.css"
+    urls = re.findall(r"url\('(.+?)'\)", client.get(stylesheet_path).text)
+
+    signatures = {client.get(urljoin(stylesheet_path, url)).content[:4] for url in urls}
+
+    assert signatures == {b"wOF2"}
 
 
 def test_list_preloads_the_modules_that_it_imports(link, client):

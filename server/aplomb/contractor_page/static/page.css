@@ -16,6 +16,27 @@
     url('/c/fonts/Roboto-Medium.woff2') format('woff2');
 }
 
+/* Latin subsets of the two fonts above, which then load only for a text that needs them. */
+@font-face {
+  font-family: Roboto;
+  font-weight: 400;
+  font-display: swap;
+  src:
+    local('Roboto'),
+    url('Roboto-Regular-Latin.woff2') format('woff2');
+  unicode-range: U+20-17F, U+2010-2027, U+202F, U+2039-203A, U+20AC;
+}
+
+@font-face {
+  font-family: Roboto;
+  font-weight: 500;
+  font-display: swap;
+  src:
+    local('Roboto Medium'),
+    url('Roboto-Medium-Latin.woff2') format('woff2');
+  unicode-range: U+20-17F, U+2010-2027, U+202F, U+2039-203A, U+20AC;
+}
+
 :root {
   --primary: #134686;
   --primary-pressed: #0d3260;

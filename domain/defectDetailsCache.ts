@@ -19,10 +19,11 @@ class TableTracker<Row extends { id: string }> {
 
     const ids = Object.keys(table);
     for (const id of ids) {
+      const row = table[id]!;
       const previousRow = previousTable[id];
-      if (previousRow === table[id]) continue;
+      if (previousRow === row) continue;
       if (previousRow) removedRows.push(previousRow);
-      addedRows.push(table[id]!);
+      addedRows.push(row);
     }
     const hasDeletions = this.rowCount + addedRows.length - removedRows.length > ids.length;
     if (hasDeletions) {

@@ -14,9 +14,8 @@ from starlette.datastructures import Headers
 from aplomb.clock import convert_to_site_date, get_current_time
 from aplomb.contractor_page.defect_cards import DefectGroup
 from aplomb.contractor_page.link import Link
-from aplomb.contractor_page.queries import count_uploaded_plans
+from aplomb.contractor_page.queries import get_project_state
 from aplomb.contractor_page.rendering import render_defect_list
-from aplomb.projects.models import Project
 
 MAX_CACHE_BYTES = 16 * 1024 * 1024
 CACHE_TTL_SECONDS = 600
@@ -25,16 +24,14 @@ COMPRESSION_LEVEL = 6
 
 
 def _build_cache_key(session: Session, link: Link, group: DefectGroup) -> Hashable:
-    project = session.get_one(Project, link.contractor.project_id)
     return (
         link.token,
         group,
-        # Every change of a record, by any process, increments it.
-        project.last_row_version,
-        # The contractor was loaded earlier, so it can be older than last_row_version.
+        # Every change of a record, by any process, increments the project's row version. The
+        # upload of a plan changes no record, so the uploaded plans are counted.
+        get_project_state(session, link.contractor),
+        # The contractor was loaded earlier, so it can be older than that row version.
         link.contractor.row_version,
-        # The upload of a plan changes no record.
-        count_uploaded_plans(session, link.contractor),
         convert_to_site_date(get_current_time()),
     )
 

@@ -14,6 +14,7 @@ from aplomb.defects.schemas import DefectEventKind, DefectStatus
 from aplomb.files.models import StoredFile
 from aplomb.models import load_rows
 from aplomb.plans.models import Plan
+from aplomb.projects.models import Project
 
 
 def find_defect(session: Session, contractor: Contractor, defect_id: UUID) -> Defect | None:
@@ -23,7 +24,8 @@ def find_defect(session: Session, contractor: Contractor, defect_id: UUID) -> De
 def count_defects_by_status(
     session: Session, contractor: Contractor
 ) -> Sequence[tuple[DefectStatus, int]]:
-    status = select_contractor_defects(contractor).subquery().c.status
+    defects = select_contractor_defects(contractor).with_only_columns(col(Defect.status))
+    status = defects.subquery().c.status
     return session.exec(select(status, func.count()).group_by(status)).all()
 
 
@@ -54,9 +56,14 @@ def list_uploaded_plans(session: Session, contractor: Contractor) -> list[PlanSu
     return load_rows(session, _select_uploaded_plans(contractor), PlanSummary)
 
 
-def count_uploaded_plans(session: Session, contractor: Contractor) -> int:
-    plans = _select_uploaded_plans(contractor).subquery()
-    return session.exec(select(func.count()).select_from(plans)).one()
+def get_project_state(session: Session, contractor: Contractor) -> tuple[int, int]:
+    """Return the project's `last_row_version` and its count of uploaded plans."""
+    plan_count = _select_uploaded_plans(contractor).with_only_columns(func.count(col(Plan.id)))
+    query = select(Project.last_row_version, plan_count.scalar_subquery())
+    row_version, uploaded_count = session.exec(
+        query.where(Project.id == contractor.project_id)
+    ).one()
+    return row_version, uploaded_count
 
 
 def _select_uploaded_plans(contractor: Contractor) -> SelectOfScalar[Plan]:

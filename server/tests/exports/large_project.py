@@ -1,4 +1,4 @@
-"""A finished job of any size, for the benchmark and the tests with real services."""
+"""A finished job of any size, for the tests with real services."""
 
 from hashlib import sha256
 from itertools import cycle

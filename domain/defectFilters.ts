@@ -44,15 +44,21 @@ const FLAG_PREDICATES: Record<FilterFlag, (defect: Defect, today: string) => boo
   disputed: hasOpenDispute,
 };
 
-/** `today` is an ISO date. */
-function filterByFlag(defects: DefectDetails[], flag: FilterFlag, today: string): DefectDetails[] {
-  const hasFlag = FLAG_PREDICATES[flag];
-  return defects.filter(({ defect }) => hasFlag(defect, today));
-}
-
 /** Returns the number of `defects` that have each flag. `today` is an ISO date. */
 export function countByFlag(defects: DefectDetails[], today: string): Map<FilterFlag, number> {
-  return new Map(FILTER_FLAGS.map((flag) => [flag, filterByFlag(defects, flag, today).length]));
+  let overdueCount = 0;
+  let unassignedCount = 0;
+  let disputedCount = 0;
+  for (const { defect } of defects) {
+    if (isOverdue(defect, today)) overdueCount += 1;
+    if (isUnassigned(defect)) unassignedCount += 1;
+    if (hasOpenDispute(defect)) disputedCount += 1;
+  }
+  return new Map([
+    ['overdue', overdueCount],
+    ['unassigned', unassignedCount],
+    ['disputed', disputedCount],
+  ]);
 }
 
 /** Keeps the order of `defects`. `today` is an ISO date. */
@@ -67,7 +73,10 @@ export function applyDefectFilter(
     const getValue = VALUE_GETTERS[field];
     if (values.size > 0) matches = matches.filter((details) => values.has(getValue(details)));
   }
-  for (const flag of filter.flags) matches = filterByFlag(matches, flag, today);
+  for (const flag of filter.flags) {
+    const hasFlag = FLAG_PREDICATES[flag];
+    matches = matches.filter(({ defect }) => hasFlag(defect, today));
+  }
   return matches;
 }
 

@@ -82,3 +82,15 @@ describe('by text', () => {
     expect(searchNumbers(factory, '  ')).toEqual([1, 2]);
   });
 });
+
+it.each(['unit', 'floor'] as const)('finds a defect by the new label of its %s', (entity) => {
+  const factory = new ProjectFactory();
+  factory.createRecord('defect');
+  const [details] = listDefectDetails(factory.tables);
+  const search = new DefectSearch('fr');
+  search.indexDefects([details!]);
+
+  const renamedDetails = { ...details!, [entity]: { ...details![entity], label: 'Attique' } };
+
+  expect(search.findMatches([renamedDetails], 'attique')).toEqual([renamedDetails]);
+});

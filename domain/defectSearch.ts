@@ -1,4 +1,4 @@
-import type { Language } from '@/types/records';
+import type { Contractor, Language, Room } from '@/types/records';
 import { foldText, normalizeForSearch, splitQuery } from '@/utils/text';
 
 import type { DefectDetails } from './defectDetails';
@@ -7,6 +7,14 @@ import { getDefectTitle, getFloorLabel, getRoomName, getUnitLabel } from './labe
 /** Matches `12`, `12*`, `#12`, `n° 12`, `nr. 12`, `no 12` and `n. 12`, in lower case. */
 const NUMBER_PATTERN = /(?:#|\bn[°ºor]?\.?)? ?\d+\*?/g;
 const SEPARATORS_PATTERN = /^[ ,;]*$/;
+
+/** The results of `foldText` for one defect. */
+type SearchTexts = Record<'title' | 'location' | 'contractor' | 'description', string>;
+
+/** `text` is stale once the room's `unit` or `floor` is replaced. */
+interface IndexedLocation extends Pick<DefectDetails, 'unit' | 'floor'> {
+  text: string;
+}
 
 /** Returns the defect numbers that `query` lists, or none if it also has other text. */
 function parseNumbers(query: string): number[] {
@@ -18,14 +26,18 @@ function parseNumbers(query: string): number[] {
 /** Searches defects as a reader of `language` sees them. Each text is normalised once. */
 export class DefectSearch {
   // Titles, rooms and companies repeat across defects.
-  private readonly normalizedTexts = new Map<string, string>();
-  private readonly searchTextByDetails = new WeakMap<DefectDetails, string>();
+  private readonly textByTitle = new Map<string, string>();
+  private readonly textByContractor = new Map<Contractor, string>();
+  private readonly locationByRoom = new Map<Room, IndexedLocation>();
+  private readonly textsByDetails = new WeakMap<DefectDetails, SearchTexts>();
 
   constructor(private readonly language: Language) {}
 
   /** Does in advance the work that the first `findMatches` over `defects` would do. */
   indexDefects(defects: DefectDetails[]): void {
-    for (const details of defects) this.getSearchText(details);
+    for (const details of defects) {
+      if (!this.textsByDetails.has(details)) this.indexDefect(details);
+    }
   }
 
   /**
@@ -33,7 +45,10 @@ export class DefectSearch {
    * whose number `query` lists and, for a single number, those whose number starts with it.
    */
   findMatches(defects: DefectDetails[], query: string): DefectDetails[] {
-    const textMatches = this.filterByWords(defects, splitQuery(query));
+    const textMatches = splitQuery(query).reduce(
+      (matches, word) => this.filterByWord(matches, word),
+      defects,
+    );
     const numbers = parseNumbers(query);
     if (numbers.length === 0) return textMatches;
 
@@ -47,44 +62,63 @@ export class DefectSearch {
     return [...new Set([...exactMatches, ...prefixMatches, ...textMatches])];
   }
 
-  private filterByWords(defects: DefectDetails[], words: string[]): DefectDetails[] {
-    if (words.length === 0) return defects;
-    const terms = words.map((word) => ({ word, number: parseNumbers(word)[0] }));
+  private filterByWord(defects: DefectDetails[], word: string): DefectDetails[] {
+    const [number] = parseNumbers(word);
     return defects.filter((details) => {
-      const searchText = this.getSearchText(details);
-      for (const { word, number } of terms) {
-        if (!searchText.includes(word) && details.defect.number !== number) return false;
-      }
-      return true;
+      const texts = this.textsByDetails.get(details) ?? this.indexDefect(details);
+      return (
+        texts.title.includes(word) ||
+        texts.location.includes(word) ||
+        texts.contractor.includes(word) ||
+        texts.description.includes(word) ||
+        details.defect.number === number
+      );
     });
   }
 
-  private getSearchText(details: DefectDetails): string {
-    let searchText = this.searchTextByDetails.get(details);
-    if (searchText === undefined) {
-      const { defect, floor, unit, room, contractor } = details;
-      const title = getDefectTitle(defect, this.language);
-      searchText = [
-        this.normalizeText(title),
-        title === defect.title ? '' : this.normalizeText(defect.title),
-        defect.description && foldText(defect.description),
-        this.normalizeText(unit && getUnitLabel(unit, this.language)),
-        this.normalizeText(room && getRoomName(room, this.language)),
-        this.normalizeText(floor && getFloorLabel(floor, this.language)),
-        this.normalizeText(contractor?.company),
-        this.normalizeText(contractor?.cfcCode),
-      ].join(' ');
-      this.searchTextByDetails.set(details, searchText);
-    }
-    return searchText;
+  private indexDefect(details: DefectDetails): SearchTexts {
+    const { defect, contractor } = details;
+    const title = getDefectTitle(defect, this.language);
+    const texts = {
+      title: this.foldTitle(title === defect.title ? title : `${title} ${defect.title}`),
+      location: this.getLocationText(details),
+      contractor: contractor ? this.getContractorText(contractor) : '',
+      description: defect.description && foldText(defect.description),
+    };
+    this.textsByDetails.set(details, texts);
+    return texts;
   }
 
-  private normalizeText(text = ''): string {
-    let normalizedText = this.normalizedTexts.get(text);
-    if (normalizedText === undefined) {
-      normalizedText = foldText(text);
-      this.normalizedTexts.set(text, normalizedText);
+  private foldTitle(title: string): string {
+    let text = this.textByTitle.get(title);
+    if (text === undefined) {
+      text = foldText(title);
+      this.textByTitle.set(title, text);
     }
-    return normalizedText;
+    return text;
+  }
+
+  private getContractorText(contractor: Contractor): string {
+    let text = this.textByContractor.get(contractor);
+    if (text === undefined) {
+      text = foldText(`${contractor.company} ${contractor.cfcCode}`);
+      this.textByContractor.set(contractor, text);
+    }
+    return text;
+  }
+
+  private getLocationText({ room, unit, floor }: DefectDetails): string {
+    if (!room) return '';
+    const location = this.locationByRoom.get(room);
+    if (location && location.unit === unit && location.floor === floor) return location.text;
+
+    const labels = [
+      unit && getUnitLabel(unit, this.language),
+      getRoomName(room, this.language),
+      floor && getFloorLabel(floor, this.language),
+    ];
+    const text = foldText(labels.join(' '));
+    this.locationByRoom.set(room, { unit, floor, text });
+    return text;
   }
 }

@@ -10,13 +10,20 @@ export type SortKey = (typeof SORT_KEYS)[number];
 /** Sorts after every ISO date. */
 const MISSING_DUE_DATE = 'none';
 
+/** Returns the values of `groups` in one list. `flat` is several times slower without a JIT. */
+function concatGroups(groups: DefectDetails[][]): DefectDetails[] {
+  return ([] as DefectDetails[]).concat(...groups);
+}
+
 /** Sorts the units, then each unit's defects, because comparing unit labels is slow. */
 function sortByLocation(defects: DefectDetails[]): DefectDetails[] {
-  return [...groupBy(defects, ({ unit }) => unit).values()]
-    .sort(([left], [right]) => (left && right ? compareByLocation(left, right) : 0))
-    .flatMap((unitDefects) =>
-      unitDefects.sort((left, right) => (left.room?.order ?? 0) - (right.room?.order ?? 0)),
-    );
+  return concatGroups(
+    [...groupBy(defects, ({ unit }) => unit).values()]
+      .sort(([left], [right]) => (left && right ? compareByLocation(left, right) : 0))
+      .map((unitDefects) =>
+        unitDefects.sort((left, right) => (left.room?.order ?? 0) - (right.room?.order ?? 0)),
+      ),
+  );
 }
 
 function sortByDueDate(defects: DefectDetails[]): DefectDetails[] {

@@ -3,6 +3,7 @@ import { matchesQuery, normalizeForSearch, searchItems } from './text';
 it.each([
   ['accents and case', 'Carreau ébréché', 'EBRECHE'],
   ['the order of words', 'Fuite au siphon', 'siph fuite'],
+  ['a decomposed accent', 'Carreau e\u0301bre\u0301che\u0301', 'ébréché'],
   ['a ligature', 'Gros Œuvre', 'oeuvre'],
   ['a sharp s', 'Türschliesser', 'schließer'],
   ['the kind of apostrophe', 'Tache d’humidité', "d'hum"],

@@ -5,25 +5,34 @@ export function compareNaturally(left: string, right: string): number {
   return naturalCollator.compare(left, right);
 }
 
-const FOLDED_CHARACTER_PATTERN = /[\u0300-\u036f’‘ʼ´`œæß]/g;
-/** The other matches of `FOLDED_CHARACTER_PATTERN` are accents, which are removed. */
-const FOLDED_CHARACTERS: Record<string, string> = {
-  '’': "'",
-  '‘': "'",
-  ʼ: "'",
-  '´': "'",
-  '`': "'",
-  œ: 'oe',
-  æ: 'ae',
-  ß: 'ss',
-};
+/** All but printable ASCII, and the backtick. */
+const FOLDABLE_PATTERN = /[^ -_a-~]/g;
+const ACCENT_PATTERN = /[\u0300-\u036f]/g;
+/** Also caches the other characters, as `foldCharacter` meets them. */
+const foldedCharacters = new Map([
+  ['’', "'"],
+  ['‘', "'"],
+  ['ʼ', "'"],
+  ['´', "'"],
+  ['`', "'"],
+  ['œ', 'oe'],
+  ['æ', 'ae'],
+  ['ß', 'ss'],
+]);
+
+function foldCharacter(character: string): string {
+  let foldedText = foldedCharacters.get(character);
+  if (foldedText === undefined) {
+    const baseText = character.normalize('NFD').replace(ACCENT_PATTERN, '');
+    foldedText = foldedCharacters.get(baseText) ?? baseText;
+    foldedCharacters.set(character, foldedText);
+  }
+  return foldedText;
+}
 
 /** Removes case, accents, ligatures and the kind of apostrophe. */
 export function foldText(text: string): string {
-  return text
-    .normalize('NFD')
-    .toLowerCase()
-    .replace(FOLDED_CHARACTER_PATTERN, (character) => FOLDED_CHARACTERS[character] ?? '');
+  return text.toLowerCase().replace(FOLDABLE_PATTERN, foldCharacter);
 }
 
 /** Like `foldText`, and also removes surplus white space. */

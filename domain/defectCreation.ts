@@ -18,6 +18,7 @@ import { GENERAL_ROOM } from './catalogues/rooms';
 import { buildCreation } from './changes';
 import { getProvisionalNumber } from './defects';
 import { buildPhotoCreations, type DraftPhoto } from './photos';
+import { listRows } from './tableVersions';
 
 export interface DefectDraft extends Pick<
   Defect,
@@ -78,7 +79,7 @@ export function buildDefectCreation(
     'defect',
     project.id,
     { ...fields, ...position, roomId, createdAt: new Date().toISOString() },
-    { number: getProvisionalNumber(project, Object.values(tables.defect)) },
+    { number: getProvisionalNumber(project, listRows(tables.defect)) },
   );
   return [...changes, defectChange, ...buildPhotoCreations(defectChange, 'initial', photos)];
 }

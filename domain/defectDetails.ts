@@ -32,7 +32,7 @@ export function buildDefectDetails(
   tables: Pick<ProjectTables, 'contractor' | 'floor' | 'unit' | 'room'>,
   defect: Defect,
   photos: Photo[] = [],
-  fixReports: FixReport[] = [],
+  fixReports?: FixReport[],
 ): DefectDetails {
   const room = tables.room[defect.roomId];
   const unit = findRecord(tables.unit, room?.unitId);
@@ -44,7 +44,7 @@ export function buildDefectDetails(
     contractor: findRecord(tables.contractor, defect.contractorId),
     photos: [...photos].sort((left, right) => Date.parse(left.takenAt) - Date.parse(right.takenAt)),
     latestFixReport: fixReports
-      .filter(({ contractorId }) => contractorId === defect.contractorId)
+      ?.filter(({ contractorId }) => contractorId === defect.contractorId)
       .sort((left, right) => right.rowVersion - left.rowVersion)[0],
   };
 }

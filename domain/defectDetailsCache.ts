@@ -1,68 +1,47 @@
-import type { FixReport, Photo, ProjectTables } from '@/types/records';
+import type { Defect, FixReport, Photo, ProjectTables } from '@/types/records';
+import { mergeSortedItems } from '@/utils/collections';
 
 import { buildDefectDetails, type DefectDetails } from './defectDetails';
 import { compareByNumber } from './defects';
+import { createEmptyTables } from './projectTables';
+import { diffTables, listRows } from './tableVersions';
 
 const REFERENCED_ENTITIES = ['contractor', 'floor', 'unit', 'room'] as const;
 
-/** Compares the successive versions of an immutable table. */
-class TableTracker<Row extends { id: string }> {
-  private table: Record<string, Row> = {};
-  private rowCount = 0;
+type IdTable = Record<string, { id: string }>;
 
-  /** A replaced row is both removed and added. */
-  diffTable(table: Record<string, Row>): { removedRows: Row[]; addedRows: Row[] } {
-    const removedRows: Row[] = [];
-    const addedRows: Row[] = [];
-    const previousTable = this.table;
-    if (table === previousTable) return { removedRows, addedRows };
+function listChangedIds(previousTable: IdTable, table: IdTable): string[] {
+  const { removedRows, addedRows } = diffTables(previousTable, table);
+  return removedRows.concat(addedRows).map(({ id }) => id);
+}
 
-    const ids = Object.keys(table);
-    for (const id of ids) {
-      const row = table[id]!;
-      const previousRow = previousTable[id];
-      if (previousRow === row) continue;
-      if (previousRow) removedRows.push(previousRow);
-      addedRows.push(row);
-    }
-    const hasDeletions = this.rowCount + addedRows.length - removedRows.length > ids.length;
-    if (hasDeletions) {
-      for (const row of Object.values(previousTable)) if (!table[row.id]) removedRows.push(row);
-    }
-
-    this.table = table;
-    this.rowCount = ids.length;
-    return { removedRows, addedRows };
-  }
-
-  listChangedIds(table: Record<string, Row>): string[] {
-    const { removedRows, addedRows } = this.diffTable(table);
-    return removedRows.concat(addedRows).map(({ id }) => id);
-  }
+function listDefects(tables: ProjectTables, ids: string[]): Defect[] {
+  return ids.map((id) => tables.defect[id]).filter((defect) => defect !== undefined);
 }
 
 /** Keeps the rows of a table grouped by their defect. */
 class DefectRowIndex<Row extends { id: string; defectId: string }> {
-  private readonly tracker = new TableTracker<Row>();
   private readonly rowsByDefectId = new Map<string, Row[]>();
 
-  listRows(defectId: string): Row[] {
-    return this.rowsByDefectId.get(defectId) ?? [];
+  findRows(defectId: string): Row[] | undefined {
+    return this.rowsByDefectId.get(defectId);
   }
 
   /** Returns the ids of the defects whose rows changed. */
-  applyTable(table: Record<string, Row>): string[] {
-    const { removedRows, addedRows } = this.tracker.diffTable(table);
-    for (const row of addedRows) {
+  applyTable(previousTable: Record<string, Row>, table: Record<string, Row>): string[] {
+    const { removedRows, addedRows } = diffTables(previousTable, table);
+    for (const { defectId } of removedRows) {
       // A replaced row keeps its index, which orders the photos that have the same `takenAt`.
-      const rows = this.listRows(row.defectId);
-      const index = rows.findIndex(({ id }) => id === row.id);
-      rows[index === -1 ? rows.length : index] = row;
-      this.rowsByDefectId.set(row.defectId, rows);
+      const rows = (this.findRows(defectId) ?? [])
+        .map(({ id }) => table[id])
+        .filter((row): row is Row => row?.defectId === defectId);
+      if (rows.length > 0) this.rowsByDefectId.set(defectId, rows);
+      else this.rowsByDefectId.delete(defectId);
     }
-    for (const row of removedRows) {
-      const otherRows = this.listRows(row.defectId).filter((other) => other !== row);
-      this.rowsByDefectId.set(row.defectId, otherRows);
+    for (const row of addedRows) {
+      const rows = this.rowsByDefectId.get(row.defectId);
+      if (!rows) this.rowsByDefectId.set(row.defectId, [row]);
+      else if (!rows.includes(row)) rows.push(row);
     }
     return removedRows.concat(addedRows).map(({ defectId }) => defectId);
   }
@@ -70,42 +49,50 @@ class DefectRowIndex<Row extends { id: string; defectId: string }> {
 
 /** An incremental `listDefectDetails` for the successive, immutable tables of one project. */
 export class DefectDetailsCache {
-  private readonly referenceTrackers = REFERENCED_ENTITIES.map((entity) => ({
-    entity,
-    tracker: new TableTracker(),
-  }));
-  private readonly defectTracker = new TableTracker();
   private readonly photoIndex = new DefectRowIndex<Photo>();
   private readonly fixReportIndex = new DefectRowIndex<FixReport>();
+  private tables = createEmptyTables();
   private details: DefectDetails[] = [];
 
   /** An item keeps its identity until one of its records changes. */
   listDetails(tables: ProjectTables): DefectDetails[] {
-    const staleIds = new Set([
-      ...this.defectTracker.listChangedIds(tables.defect),
-      ...this.photoIndex.applyTable(tables.photo),
-      ...this.fixReportIndex.applyTable(tables.fix_report),
-      ...this.listIdsWithChangedReferences(tables),
-    ]);
-    if (staleIds.size === 0) return this.details;
-
-    const details = this.details.filter(({ defect }) => !staleIds.has(defect.id));
-    for (const id of staleIds) {
-      const defect = tables.defect[id];
-      if (!defect) continue;
-      const photos = this.photoIndex.listRows(id);
-      details.push(buildDefectDetails(tables, defect, photos, this.fixReportIndex.listRows(id)));
+    const previousTables = this.tables;
+    const staleIds = listChangedIds(previousTables.defect, tables.defect).concat(
+      this.photoIndex.applyTable(previousTables.photo, tables.photo),
+      this.fixReportIndex.applyTable(previousTables.fix_report, tables.fix_report),
+      this.listIdsWithChangedReferences(tables),
+    );
+    if (staleIds.length > 0) {
+      this.details =
+        this.details.length === 0
+          ? this.buildDetails(tables, listRows(tables.defect))
+          : this.rebuildDetails(tables, [...new Set(staleIds)]);
     }
-    // All but the rebuilt items are in order, so this sort takes linear time.
-    this.details = details.sort((left, right) => compareByNumber(left.defect, right.defect));
+    this.tables = tables;
     return this.details;
+  }
+
+  /** By ascending number. */
+  private buildDetails(tables: ProjectTables, defects: readonly Defect[]): DefectDetails[] {
+    const { photoIndex, fixReportIndex } = this;
+    return [...defects].sort(compareByNumber).map((defect) => {
+      const photos = photoIndex.findRows(defect.id);
+      return buildDefectDetails(tables, defect, photos, fixReportIndex.findRows(defect.id));
+    });
+  }
+
+  private rebuildDetails(tables: ProjectTables, defectIds: string[]): DefectDetails[] {
+    const staleDefects = new Set(listDefects(this.tables, defectIds));
+    return mergeSortedItems(
+      this.details.filter(({ defect }) => !staleDefects.has(defect)),
+      this.buildDetails(tables, listDefects(tables, defectIds)),
+      (left, right) => compareByNumber(left.defect, right.defect),
+    );
   }
 
   private listIdsWithChangedReferences(tables: ProjectTables): string[] {
     const changedIds = new Set<string | null | undefined>(
-      this.referenceTrackers.flatMap(({ entity, tracker }) =>
-        tracker.listChangedIds(tables[entity]),
-      ),
+      REFERENCED_ENTITIES.flatMap((entity) => listChangedIds(this.tables[entity], tables[entity])),
     );
     if (changedIds.size === 0) return [];
     return this.details

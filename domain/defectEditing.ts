@@ -11,6 +11,7 @@ import { getPosition, isOpen } from './defects';
 import { getDefectTitle } from './labels';
 import { buildPhotoCreations, type DraftPhoto } from './photos';
 import { findRecord } from './projectTables';
+import { listRows } from './tableVersions';
 
 export const NO_POSITION = { planId: null, x: null, y: null };
 
@@ -34,7 +35,7 @@ export interface DefectEdit {
 }
 
 function listOriginalPhotos(tables: ProjectTables, defect: Defect): Photo[] {
-  return Object.values(tables.photo)
+  return listRows(tables.photo)
     .filter(({ defectId, role }) => defectId === defect.id && role === 'initial')
     .sort((left, right) => Date.parse(left.takenAt) - Date.parse(right.takenAt));
 }

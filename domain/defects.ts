@@ -28,7 +28,7 @@ export function isAwaitingFix(defect: Defect): boolean {
 
 /** A reported fix waits for the inspector, so it is not overdue. `today` is an ISO date. */
 export function isOverdue(defect: Defect, today: string): boolean {
-  return isAwaitingFix(defect) && defect.dueDate !== null && defect.dueDate < today;
+  return defect.dueDate !== null && defect.dueDate < today && isAwaitingFix(defect);
 }
 
 export function isUnassigned(defect: Defect): boolean {
@@ -45,7 +45,10 @@ export function compareByNumber(left: Defect, right: Defect): number {
 }
 
 /** `today` is an ISO date. */
-export function countDefects(defects: Defect[], today = formatIsoDate(new Date())): DefectCounts {
+export function countDefects(
+  defects: readonly Defect[],
+  today = formatIsoDate(new Date()),
+): DefectCounts {
   const counts: DefectCounts = {
     totalCount: defects.length,
     openCount: 0,
@@ -84,7 +87,7 @@ export function formatPreviousNumber({ previousNumber, wasProvisional }: NumberC
   return formatNumber(previousNumber, wasProvisional);
 }
 
-export function getProvisionalNumber(project: Project, defects: Defect[]): number {
+export function getProvisionalNumber(project: Project, defects: readonly Defect[]): number {
   return defects.reduce((next, { number }) => Math.max(next, number + 1), project.nextDefectNo);
 }
 

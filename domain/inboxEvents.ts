@@ -2,6 +2,7 @@ import type { Defect, ProjectTables } from '@/types/records';
 
 import type { DefectEvent } from './defectHistory';
 import { hasOpenDispute, isOpen } from './defects';
+import { listRows } from './tableVersions';
 
 /** What a contractor sends through its link: a fix or a dispute. */
 export interface ContractorEvent extends DefectEvent {
@@ -23,7 +24,7 @@ export function isContractorEvent(event: DefectEvent): event is ContractorEvent 
 
 /** Newest first. */
 export function listContractorEvents(events: ProjectTables['defect_event']): ContractorEvent[] {
-  return Object.values(events)
+  return listRows(events)
     .filter(isContractorEvent)
     .sort((left, right) => right.rowVersion - left.rowVersion);
 }

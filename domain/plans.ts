@@ -11,6 +11,7 @@ import {
   type Point,
   transformPoint,
 } from './planGeometry';
+import { listRows } from './tableVersions';
 
 export interface PlacedDefect {
   defect: Defect;
@@ -52,7 +53,7 @@ function compareRevisions(left: Plan, right: Plan): number {
 
 /** Returns the plans of a floor, newest first. */
 export function listRevisions(tables: ProjectTables, floorId: string): Plan[] {
-  return Object.values(tables.plan)
+  return listRows(tables.plan)
     .filter((plan) => plan.floorId === floorId)
     .sort((left, right) => compareRevisions(right, left));
 }

@@ -31,3 +31,30 @@ export function interleaveLists<Item>(lists: Item[][]): Item[] {
 export function toggleItem<Item>(items: Item[], item: Item): Item[] {
   return items.includes(item) ? items.filter((other) => other !== item) : [...items, item];
 }
+
+type Comparator<Item> = (left: Item, right: Item) => number;
+
+function findInsertionIndex<Item>(items: Item[], item: Item, compare: Comparator<Item>): number {
+  let start = 0;
+  let end = items.length;
+  while (start < end) {
+    const middle = Math.floor((start + end) / 2);
+    if (compare(items[middle]!, item) <= 0) start = middle + 1;
+    else end = middle;
+  }
+  return start;
+}
+
+/** Both lists are sorted by `compare`, which runs only for a binary search per added item. */
+export function mergeSortedItems<Item>(
+  items: Item[],
+  addedItems: Item[],
+  compare: Comparator<Item>,
+): Item[] {
+  if (items.length === 0) return addedItems;
+  const mergedItems = items.slice();
+  addedItems.forEach((item, addedCount) => {
+    mergedItems.splice(findInsertionIndex(items, item, compare) + addedCount, 0, item);
+  });
+  return mergedItems;
+}

@@ -4,6 +4,7 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { buildDeletion, buildUpdate } from '@/domain/changes';
 
 import { selectDefectDetails, selectFloorDefects } from './selectors';
+import { endSession } from './slices/session';
 import { saveChanges } from './thunks/records';
 
 const factory = new ProjectFactory();
@@ -49,4 +50,13 @@ it('selects the defects of all revisions of one floor, by number', async () => {
   const defects = selectFloorDefects(store.getState(), planFactory.projectId, firstPlan.floorId);
 
   expect(defects.map(({ number }) => number)).toEqual([1, 3]);
+});
+
+it('selects no details of the previous account after its session has ended', async () => {
+  const { store } = await createTestStore({ factory });
+  selectDefectDetails(store.getState(), factory.projectId);
+
+  store.dispatch(endSession('signedOut'));
+
+  expect(selectDefectDetails(store.getState(), factory.projectId)).toEqual([]);
 });

@@ -3,6 +3,7 @@ import { createSelector, lruMemoize } from '@reduxjs/toolkit';
 import { DefectDetailsCache } from '@/domain/defectDetailsCache';
 import { compareByNumber, countDefects } from '@/domain/defects';
 import { createEmptyTables, findRecord } from '@/domain/projectTables';
+import { listRows } from '@/domain/tableVersions';
 import type { EntityName, ProjectTables } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 
@@ -28,9 +29,7 @@ export const selectProjects = createSelector([(state: RootState) => state.record
     .sort((left, right) => Date.parse(right.createdAt) - Date.parse(left.createdAt)),
 );
 
-const selectDefects = createSelector([createTableSelector('defect')], (table) =>
-  Object.values(table),
-);
+const selectDefects = createSelector([createTableSelector('defect')], listRows);
 
 export const selectDefectCounts = createSelector(
   [selectDefects, (_state: RootState, _projectId: string, today: string) => today],

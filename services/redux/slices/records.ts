@@ -1,9 +1,11 @@
 import { createAction, type UnknownAction } from '@reduxjs/toolkit';
 
 import { createEmptyTables } from '@/domain/projectTables';
+import { updateTable } from '@/domain/tableVersions';
 import type { ReplicaUpdate } from '@/services/sync/replica';
 import type { AnyRecord, ProjectTables } from '@/types/records';
 import type { RecordUpdate } from '@/types/sync';
+import { groupBy } from '@/utils/collections';
 
 import { endSession } from './session';
 
@@ -15,30 +17,24 @@ type RecordsState = Record<string, ProjectTables>;
 const initialState: RecordsState = {};
 const EMPTY_TABLES = createEmptyTables();
 
-/** Faster than a spread for a table of thousands of records. */
-function copyTable(table: Record<string, AnyRecord>): Record<string, AnyRecord | undefined> {
-  const copy: Record<string, AnyRecord | undefined> = {};
-  for (const id in table) copy[id] = table[id];
-  return copy;
+function updateProjectTables(tables: ProjectTables, updates: RecordUpdate[]): ProjectTables {
+  let nextTables = tables;
+  for (const [entity, tableUpdates] of groupBy(updates, (update) => update.entity)) {
+    const table = updateTable<AnyRecord>(tables[entity], tableUpdates);
+    if (table !== tables[entity]) nextTables = { ...nextTables, [entity]: table };
+  }
+  return nextTables;
 }
 
 /** Copies each table that changes once, and keeps the identity of everything else. */
 function applyRecordUpdates(state: RecordsState, updates: RecordUpdate[]): RecordsState {
-  const changedProjects: RecordsState = {};
-  for (const { projectId, entity, entityId, record } of updates) {
-    const previousTables = state[projectId] ?? EMPTY_TABLES;
-    const currentTable = (changedProjects[projectId] ?? previousTables)[entity];
-    if ((currentTable[entityId] ?? null) === record) continue;
-
-    const tables = (changedProjects[projectId] ??= { ...previousTables });
-    if (currentTable === previousTables[entity]) {
-      Object.assign(tables, { [entity]: copyTable(currentTable) });
-    }
-    const table = tables[entity];
-    if (record) table[entityId] = record;
-    else delete table[entityId];
+  let nextState = state;
+  for (const [projectId, projectUpdates] of groupBy(updates, (update) => update.projectId)) {
+    const tables = state[projectId] ?? EMPTY_TABLES;
+    const nextTables = updateProjectTables(tables, projectUpdates);
+    if (nextTables !== tables) nextState = { ...nextState, [projectId]: nextTables };
   }
-  return Object.keys(changedProjects).length === 0 ? state : { ...state, ...changedProjects };
+  return nextState;
 }
 
 /** Does not use `createSlice`, whose Immer would traverse and freeze every record at launch. */

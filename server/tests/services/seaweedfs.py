@@ -77,8 +77,8 @@ class S3Gateway(ServiceProcess):
     def is_ready(self):
         return is_listening(self.port)
 
-    def create_bucket(self):
-        self._create_client().create_bucket(Bucket=self.settings["S3_BUCKET"])
+    def create_bucket(self, name=None):
+        self._create_client().create_bucket(Bucket=name or self.settings["S3_BUCKET"])
 
     def start_upload(self, name):
         """Leave an upload as a killed worker does."""

@@ -27,6 +27,7 @@ PLACEHOLDER_MARKERS = (
     "yoursecret",
     "example",
 )
+DATABASE_TLS_OPTION_NAMES = {"ssl_ca", "ssl_cert", "ssl_key", "ssl_check_hostname"}
 
 
 def reject_placeholder(secret: SecretStr) -> SecretStr:
@@ -50,6 +51,21 @@ def check_proxy_networks(value: str) -> str:
     return value
 
 
+def check_database_tls(url: MySQLDsn) -> MySQLDsn:
+    """PyMySQL verifies nothing without `ssl_ca`, and silently ignores it beside other options.
+
+    `ssl_verify_identity=true` skips the host name, and `ssl_disabled=false` turns TLS off.
+    """
+    options = {name: value for name, value in url.query_params() if name.startswith("ssl")}
+    if options in ({}, {"ssl_disabled": "true"}):
+        return url
+    if unsupported_names := options.keys() - DATABASE_TLS_OPTION_NAMES:
+        raise ValueError(f"replace {', '.join(sorted(unsupported_names))} with ssl_ca=FILE")
+    if not options.get("ssl_ca"):
+        raise ValueError("TLS needs ssl_ca=FILE, or else any certificate is accepted")
+    return url
+
+
 BaseUrl = Annotated[HttpUrl, AfterValidator(check_base_url)]
 IsoWeekday = Annotated[int, Field(ge=1, le=7)]
 Hour = Annotated[int, Field(ge=0, le=23)]
@@ -62,7 +78,7 @@ class EnvironmentSettings(BaseSettings):
 
 
 class DatabaseSettings(EnvironmentSettings):
-    database_url: MySQLDsn
+    database_url: Annotated[MySQLDsn, AfterValidator(check_database_tls)]
 
     def build_database_url(self, timeout_seconds: int) -> URL:
         """Without these options, PyMySQL waits forever for a server that hangs."""

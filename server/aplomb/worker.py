@@ -44,6 +44,8 @@ DATABASE_TIMEOUT_SECONDS = 300
 
 settings = load_settings(ProductionSettings)
 app = create_celery_app(str(settings.redis_url))
+# With the default of 100, a worker exits once Redis has been down for about 50 minutes.
+app.conf.broker_connection_max_retries = None
 engine = create_mysql_engine(settings.build_database_url(DATABASE_TIMEOUT_SECONDS))
 object_store = S3ObjectStore(settings)
 context = JobContext(

@@ -11,6 +11,7 @@ from aplomb.adapters.job_queue import (
     SEND_NOTICE_TASK,
     SEND_REPORT_MAIL_TASK,
 )
+from aplomb.settings import DatabaseSettings, load_settings
 
 ENQUEUED_TASK_NAMES = {RUN_EXPORT_TASK, SEND_MAIL_TASK, SEND_NOTICE_TASK, SEND_REPORT_MAIL_TASK}
 
@@ -57,6 +58,10 @@ def test_beat_schedules_every_task_that_the_api_does_not_enqueue():
     assert scheduled_names == task_names - ENQUEUED_TASK_NAMES
 
 
+def test_worker_reconnects_to_redis_without_a_retry_limit():
+    assert runpy.run_module("aplomb.worker")["app"].conf.broker_connection_max_retries is None
+
+
 @pytest.mark.parametrize(
     "public_url",
     ["api.aplomb.example", "https://aplomb.example/?a=1", "https://a:b@aplomb.example"],
@@ -94,6 +99,34 @@ def test_unsafe_or_mistyped_proxy_list_stops_the_start(monkeypatch, value):
 
     with pytest.raises(SystemExit, match="FORWARDED_ALLOW_IPS"):
         runpy.run_module("aplomb.main")
+
+
+@pytest.mark.parametrize(
+    "query",
+    [
+        "ssl=true",
+        "ssl_ca=",
+        "ssl_check_hostname=true",
+        "ssl_cert=client.pem&ssl_key=client.key",
+        "ssl_ca=ca.pem&ssl_verify_identity=true",
+        "ssl_ca=ca.pem&ssl_disabled=false",
+    ],
+)
+def test_database_tls_without_verification_stops_the_start(monkeypatch, query):
+    monkeypatch.setenv("DATABASE_URL", f"{ENVIRONMENT['DATABASE_URL']}?{query}")
+
+    with pytest.raises(SystemExit, match=r"DATABASE_URL: .*ssl_ca=FILE"):
+        load_settings(DatabaseSettings)
+
+
+@pytest.mark.parametrize(
+    "query",
+    ["ssl_ca=ca.pem", "ssl_ca=ca.pem&ssl_cert=client.pem&ssl_key=client.key", "ssl_disabled=true"],
+)
+def test_verified_or_disabled_database_tls_is_accepted(monkeypatch, query):
+    monkeypatch.setenv("DATABASE_URL", f"{ENVIRONMENT['DATABASE_URL']}?{query}")
+
+    assert load_settings(DatabaseSettings).database_url.query == query
 
 
 @pytest.mark.parametrize(

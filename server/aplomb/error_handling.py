@@ -32,14 +32,18 @@ DATABASE_OUTAGE_CODES = (
     ER.CON_COUNT_ERROR,
     ER.SERVER_SHUTDOWN,
 )
+# uvicorn closes the connection after an unhandled error. Without this header, a proxy would send
+# another request on it, and answer that one with 502.
+UNHANDLED_ERROR_HEADERS = {"Connection": "close"}
 
 logger = logging.getLogger(__name__)
 
 
 def install_error_handling(app: FastAPI) -> None:
-    for error_class in (ApiError, RequestValidationError, HTTPException, Exception):
+    for error_class in (ApiError, RequestValidationError, HTTPException):
         app.add_exception_handler(error_class, handle_error)
     app.add_exception_handler(ServiceUnavailableError, handle_outage)
+    app.add_exception_handler(Exception, handle_unexpected_error)
     app.add_middleware(BodyLimitResponseMiddleware)
 
 
@@ -53,6 +57,12 @@ async def handle_error(request: Request, error: Exception) -> JSONResponse:
 async def handle_outage(request: Request, error: Exception) -> JSONResponse:
     logger.warning("A service is unavailable: %s: %s", type(error).__name__, error)
     return await handle_error(request, error)
+
+
+async def handle_unexpected_error(request: Request, error: Exception) -> JSONResponse:
+    response = await handle_error(request, error)
+    response.headers.update(UNHANDLED_ERROR_HEADERS)
+    return response
 
 
 def is_outage(error: Exception) -> bool:

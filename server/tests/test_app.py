@@ -1,4 +1,5 @@
 import logging
+from unittest.mock import Mock
 
 import pytest
 from fastapi.testclient import TestClient
@@ -38,6 +39,17 @@ def test_unexpected_error_hides_its_cause(client, mailbox, monkeypatch):
 
     assert response.status_code == 500
     assert response.json() == {"errorCode": "internal_error", "message": "Internal server error"}
+
+
+@pytest.mark.parametrize("path_prefix", ["/d/", "/c/"], ids=["JSON", "page"])
+def test_unexpected_error_announces_the_closed_connection(
+    client, adapters, monkeypatch, path_prefix
+):
+    monkeypatch.setattr(adapters.database, "open_session", Mock(side_effect=RuntimeError))
+
+    response = TestClient(client.app, raise_server_exceptions=False).get(path_prefix + "0a" * 32)
+
+    assert (response.status_code, response.headers["Connection"]) == (500, "close")
 
 
 @pytest.mark.usefixtures("client")

@@ -7,6 +7,7 @@ from starlette.types import ASGIApp, Message, Receive, Scope, Send
 
 from aplomb.contractor_page.rendering import render_error_page
 from aplomb.contractor_page.routing import SECURITY_HEADERS
+from aplomb.error_handling import UNHANDLED_ERROR_HEADERS, convert_to_api_error
 
 
 class ErrorPageMiddleware:
@@ -21,8 +22,8 @@ class ErrorPageMiddleware:
             return
         is_started = is_replaced = False
 
-        async def send_error_page(status_code: int) -> None:
-            response = HTMLResponse(render_error_page(status_code), status_code, SECURITY_HEADERS)
+        async def send_error_page(status_code: int, headers: dict[str, str]) -> None:
+            response = HTMLResponse(render_error_page(status_code), status_code, headers)
             await response(scope, receive, send)
 
         async def send_or_replace(message: Message) -> None:
@@ -30,15 +31,16 @@ class ErrorPageMiddleware:
             is_started = True
             if is_api_error(message):
                 is_replaced = True
-                await send_error_page(message["status"])
+                await send_error_page(message["status"], SECURITY_HEADERS)
             elif not is_replaced:
                 await send(message)
 
         try:
             await self.app(scope, receive, send_or_replace)
-        except Exception:
+        except Exception as error:
             if not is_started:
-                await send_error_page(status.HTTP_500_INTERNAL_SERVER_ERROR)
+                status_code = convert_to_api_error(error).status_code
+                await send_error_page(status_code, SECURITY_HEADERS | UNHANDLED_ERROR_HEADERS)
             # The ASGI server logs it.
             raise
 

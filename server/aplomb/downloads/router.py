@@ -2,11 +2,11 @@ from typing import Annotated
 
 from fastapi import APIRouter, Path, Request, Response, status
 
-from aplomb.adapters.object_store import ObjectStoreUnavailableError
 from aplomb.dependencies import ObjectStoreDependency, SessionDependency
 from aplomb.downloads.error_page import create_error_page
 from aplomb.downloads.links import find_download_link
 from aplomb.downloads.responses import create_download_response
+from aplomb.error_handling import is_outage
 from aplomb.errors import ApiError
 
 router = APIRouter(include_in_schema=False)
@@ -20,12 +20,14 @@ def download_linked_file(
     session: SessionDependency,
     object_store: ObjectStoreDependency,
 ) -> Response:
-    link = find_download_link(session, token)
-    if link is None:
-        return create_error_page(request, status.HTTP_404_NOT_FOUND)
     try:
+        link = find_download_link(session, token)
+        if link is None:
+            return create_error_page(request, status.HTTP_404_NOT_FOUND)
         return create_download_response(request, object_store, link)
     except ApiError as error:
         return create_error_page(request, error.status_code)
-    except ObjectStoreUnavailableError:
+    except Exception as error:
+        if not is_outage(error):
+            raise
         return create_error_page(request, status.HTTP_503_SERVICE_UNAVAILABLE)

@@ -1,5 +1,7 @@
 """Sync and sign-in while a service is down. The other modules cover their own feature's outages."""
 
+import secrets
+
 import pytest
 from sqlalchemy.exc import OperationalError
 
@@ -40,6 +42,15 @@ def test_push_during_a_database_outage_gets_503(inspector, project, database_rel
         response = inspector.send_request("POST", "/sync", json={"changes": changes})
 
     assert get_error(response) == OUTAGE_ERROR
+
+
+@pytest.mark.parametrize("path_prefix", ["/c/", "/d/"])
+def test_link_during_a_database_outage_gets_a_503_page(client, database_relay, path_prefix):
+    with database_relay.simulate_outage():
+        response = client.get(path_prefix + secrets.token_hex())
+
+    assert response.status_code == 503
+    assert response.headers["Content-Type"].startswith("text/html")
 
 
 def test_first_push_after_a_database_restart_succeeds(project, database_relay):

@@ -47,6 +47,10 @@ export class IndexedPdf {
     this.trailer = this.readSection(this.xrefOffset);
   }
 
+  getLargestObjectNumber(): number {
+    return this.trailer.lookup(PDFName.of('Size'), PDFNumber).asNumber() - 1;
+  }
+
   /** Returns the offset that follows the "N 0 obj" line of an object. */
   getBodyOffset(objectNumber: number): number {
     const offset = this.offsetsByNumber.get(objectNumber);

@@ -1,4 +1,12 @@
-import { drawObject, mergeUint8Arrays, PDFDict, PDFDocument, PDFName } from 'pdf-lib/cjs';
+import {
+  drawObject,
+  mergeUint8Arrays,
+  PDFArray,
+  PDFDict,
+  PDFDocument,
+  PDFName,
+  PDFRef,
+} from 'pdf-lib/cjs';
 
 import { buildPlanFile, buildSourcePdf } from '@/dev/testing/planFactory';
 import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
@@ -51,6 +59,20 @@ it('keeps a layer hidden whose configuration is an indirect object', async () =>
   const [page] = await renderEmbeddedPlans([plan]);
 
   expect(getPixelColor(page, 0.75, 0.75)).toBe('#FFFFFF');
+});
+
+it('gives no later object the number of an object that the plan lacks', async () => {
+  const { bytes } = await buildPlanFile({
+    editDocument: ({ catalog, context }) =>
+      catalog.set(PDFName.of('OCProperties'), context.obj({ OCGs: [PDFRef.of(999)] })),
+  });
+  const document = await PDFDocument.create();
+
+  embedPlan(document, bytes);
+  document.addPage();
+
+  const layers = document.catalog.lookup(PDFName.of('OCProperties'), PDFDict);
+  expect(layers.lookup(PDFName.of('OCGs'), PDFArray).lookup(0)).toBeUndefined();
 });
 
 it('rejects a PDF that is not a plan file', async () => {

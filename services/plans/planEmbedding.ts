@@ -16,6 +16,12 @@ import { PLAN_FORM_NAME, PLAN_REFS } from './planFormat';
 
 const OBJECT_END = '\nendobj\n\n';
 
+interface PlanObjects {
+  bodiesByNumber: Map<number, Uint8Array>;
+  /** Can belong to no object: a PDF may refer to a missing object, which stands for null. */
+  largestObjectNumber: number;
+}
+
 interface LayerConfiguration {
   groups: PDFObject[];
   hiddenGroups: PDFObject[];
@@ -90,14 +96,15 @@ function listObjectBodies(plan: IndexedPdf): Map<number, Uint8Array> {
   return bodiesByNumber;
 }
 
-function readPlanObjects(planBytes: Uint8Array, context: PDFContext): Map<number, Uint8Array> {
+function readPlanObjects(planBytes: Uint8Array, context: PDFContext): PlanObjects {
   try {
-    const bodiesByNumber = listObjectBodies(new IndexedPdf(planBytes, context));
+    const plan = new IndexedPdf(planBytes, context);
+    const bodiesByNumber = listObjectBodies(plan);
     const page = decodeLatin1(getBody(bodiesByNumber, PLAN_REFS.page));
     if (!page.includes(`/${PLAN_FORM_NAME} ${PLAN_REFS.form}`)) {
       throw new Error(`The page has no XObject "${PLAN_FORM_NAME}"`);
     }
-    return bodiesByNumber;
+    return { bodiesByNumber, largestObjectNumber: plan.getLargestObjectNumber() };
   } catch (cause) {
     throw new Error('planBytes is not a plan file', { cause });
   }
@@ -116,9 +123,10 @@ function getBody(bodiesByNumber: Map<number, Uint8Array>, { objectNumber }: PDFR
  */
 export function embedPlan(targetDocument: PDFDocument, planBytes: Uint8Array): PDFRef {
   const { context } = targetDocument;
-  const bodiesByNumber = readPlanObjects(planBytes, context);
+  const { bodiesByNumber, largestObjectNumber } = readPlanObjects(planBytes, context);
   const formRef = context.nextRef();
   const shift = formRef.objectNumber - PLAN_REFS.form.objectNumber;
+  context.largestObjectNumber = largestObjectNumber + shift;
   bodiesByNumber.forEach((body, objectNumber) => {
     // The objects from the form on are its resources and the layers.
     if (objectNumber < PLAN_REFS.form.objectNumber) return;

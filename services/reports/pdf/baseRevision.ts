@@ -4,7 +4,6 @@ import {
   PDFDict,
   PDFDocument,
   PDFName,
-  PDFNumber,
   type PDFObject,
   PDFPageLeaf,
   PDFRef,
@@ -41,8 +40,7 @@ async function loadCatalog(file: IndexedPdf): Promise<PDFDocument> {
     ),
     { updateMetadata: false },
   );
-  const objectCount = trailer.lookup(PDFName.of('Size'), PDFNumber).asNumber();
-  document.context.largestObjectNumber = objectCount - 1;
+  document.context.largestObjectNumber = file.getLargestObjectNumber();
   return document;
 }
 

@@ -7,13 +7,14 @@ import { embedFonts } from './fonts';
 import { PdfLayout } from './layout';
 import { saveDocument } from './saveDocument';
 
-/** Saves about 200 KB of pages beside a file of `fileByteCount`. */
-async function savePages(fileByteCount: number) {
+/** Saves 100 bytes of page content per line, beside a file of `fileByteCount`. */
+async function savePages(fileByteCount: number, lineCount = 2000) {
   const document = await PDFDocument.create();
   document.context.register(document.context.stream(new Uint8Array(fileByteCount)));
   const fonts = await embedFonts(document, readFontFile);
   const layout = new PdfLayout(document, fonts, 'Footer');
-  for (let index = 0; index < 2000; index++) layout.writeParagraphs([['body', 'Cracked plaster']]);
+  for (let index = 0; index < lineCount; index++)
+    layout.writeParagraphs([['body', 'Cracked plaster']]);
   return saveDocument(document, fonts, async () => undefined);
 }
 
@@ -33,4 +34,10 @@ it('leaves the pages uncompressed where the other content already exceeds 25 MB'
   const bytes = await savePages(26_000_000);
 
   expect(Buffer.from(bytes).includes('FlateDecode')).toBe(false);
+});
+
+it('compresses pages that are several megabytes and most of the file', async () => {
+  const bytes = await savePages(0, 45_000);
+
+  expect(bytes.length).toBeLessThan(1_500_000);
 });

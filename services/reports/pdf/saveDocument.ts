@@ -17,6 +17,8 @@ const SIZE_LIMITS = [25_000_000, 45_000_000];
 const RESERVED_BYTES = 700_000;
 // An object's header, end and cross-reference entry.
 const OBJECT_OVERHEAD_BYTES = 42;
+// Above both values, all pages are compressed.
+const FULL_COMPRESSION = { minPageBytes: 3_000_000, minFileShare: 0.25 };
 const COMPRESSED_FRACTION = 0.7;
 
 function estimateByteCount(objects: PDFObject[]): number {
@@ -24,9 +26,16 @@ function estimateByteCount(objects: PDFObject[]): number {
 }
 
 /**
- * Compressing takes a second per megabyte without a JIT, so it stops once the file is within the
- * lowest size limit that it can meet.
+ * Returns how many bytes compression should save. It takes half a second per megabyte without a
+ * JIT, so unless the pages are much of the file, it only meets the lowest size limit within reach.
  */
+function getExcessByteCount(byteCount: number, pageByteCount: number): number {
+  const { minPageBytes, minFileShare } = FULL_COMPRESSION;
+  if (pageByteCount > Math.max(minPageBytes, minFileShare * byteCount)) return pageByteCount;
+  const sizeLimit = SIZE_LIMITS.find((limit) => byteCount - pageByteCount < limit) ?? 0;
+  return byteCount + RESERVED_BYTES - sizeLimit;
+}
+
 async function compressPages(
   { context }: PDFDocument,
   baseByteCount: number,
@@ -40,8 +49,7 @@ async function compressPages(
     await reportProgress(0);
   }
   const byteCount = baseByteCount + estimateByteCount(objects);
-  const sizeLimit = SIZE_LIMITS.find((limit) => byteCount - pageByteCount < limit) ?? 0;
-  const excessByteCount = byteCount + RESERVED_BYTES - sizeLimit;
+  const excessByteCount = getExcessByteCount(byteCount, pageByteCount);
 
   let savedByteCount = 0;
   for (const [index, page] of pages.entries()) {

@@ -6,6 +6,7 @@ import { Services } from '@/services/redux/services';
 
 import { createBrowserAdapters } from './adapters';
 import { DEMO_EMAIL } from './demo/signIn';
+import { keepCoveredScreenLayout } from './preview/coveredScreens';
 import { PreviewPage } from './preview/PreviewPage';
 
 const parameters = new URLSearchParams(location.search);
@@ -13,6 +14,7 @@ const apiUrl = parameters.get('apiUrl') ?? process.env.EXPO_PUBLIC_API_URL;
 if (!apiUrl) throw new Error('Set EXPO_PUBLIC_API_URL or the query parameter apiUrl');
 
 if (parameters.get('view') === 'app') {
+  keepCoveredScreenLayout();
   const services = new Services(createBrowserAdapters(), apiUrl);
   registerRootComponent(() => createElement(App, { services }));
 } else {

@@ -1,4 +1,10 @@
-import { type ReactElement, useState } from 'react';
+import {
+  type ComponentType,
+  Fragment,
+  type PropsWithChildren,
+  type ReactElement,
+  useState,
+} from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { LinkButton } from './LinkButton';
@@ -8,6 +14,10 @@ const PAGE_SIZE = 20;
 interface PagedListProps<Item> {
   items: Item[];
   initialCount?: number;
+  /** The first page extends to this item, so that the current choice shows. */
+  selectedIndex?: number;
+  /** Wraps the shown items, and not the button. */
+  Container?: ComponentType<PropsWithChildren>;
   /** Returns an element with a `key`. */
   renderItem(item: Item, index: number): ReactElement;
 }
@@ -16,15 +26,17 @@ interface PagedListProps<Item> {
 export function PagedList<Item>({
   items,
   initialCount = PAGE_SIZE,
+  selectedIndex = -1,
+  Container = Fragment,
   renderItem,
 }: PagedListProps<Item>): ReactElement {
   const { t } = useTranslation();
-  const [visibleCount, setVisibleCount] = useState(initialCount);
+  const [visibleCount, setVisibleCount] = useState(Math.max(initialCount, selectedIndex + 1));
   const hiddenCount = items.length - visibleCount;
 
   return (
     <>
-      {items.slice(0, visibleCount).map(renderItem)}
+      <Container>{items.slice(0, visibleCount).map(renderItem)}</Container>
       {hiddenCount > 0 && (
         <LinkButton
           icon="chevronDown"

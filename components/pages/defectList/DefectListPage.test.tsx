@@ -145,6 +145,19 @@ describe('the filter sheet of 41 contractors', () => {
     expect(screen.getAllByText(/^Maler/)).toHaveLength(20);
   });
 
+  it('lists a selected option of a later page first', async () => {
+    const { projectId, tables } = largeFactory;
+    const contractor = Object.values(tables.contractor).find(
+      ({ company }) => company === 'Maler 41',
+    );
+    const params = { projectId, contractorId: contractor?.id };
+    const { user } = await renderScreen('DefectList', params, { factory: largeFactory });
+
+    await user.press(screen.getByRole('button', { name: 'Maler 41' }));
+
+    expect((await screen.findAllByRole('checkbox', { name: /^Maler/ }))[0]).toBeChecked();
+  });
+
   it('finds an option of a later page', async () => {
     fireEvent.changeText(await openSheet(), 'maler 41');
 

@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -29,6 +29,8 @@ export function FieldOptions({ list, field }: FieldOptionsProps): ReactNode {
   const { t } = useTranslation();
   const options = listFilterOptions(tables, field, useLanguage());
   const selectedValues: string[] = filter[field];
+  // Fixed while the sheet shows, so that a row does not move when it is pressed.
+  const [initialValues] = useState(selectedValues);
   const candidates = applyDefectFilter(searchResults, { ...filter, [field]: [] }, today);
   const counts = countByFieldValue(candidates, field);
 
@@ -46,7 +48,12 @@ export function FieldOptions({ list, field }: FieldOptionsProps): ReactNode {
   }
 
   function renderMatches(query: string): ReactElement {
-    const matches = options.filter(({ label, description = '' }) =>
+    // A selected option would otherwise be hidden on a later page.
+    const sortedOptions = [
+      ...options.filter(({ value }) => initialValues.includes(value)),
+      ...options.filter(({ value }) => !initialValues.includes(value)),
+    ];
+    const matches = sortedOptions.filter(({ label, description = '' }) =>
       matchesQuery(`${label} ${description}`, query),
     );
     if (matches.length === 0) {

@@ -57,7 +57,7 @@ export function FilterBar({ list }: FilterBarProps): ReactElement {
         title={t(`defectList.fields.${sheetField}`)}
         shownCount={list.shownDefects.length}
       >
-        <FieldOptions list={list} field={sheetField} />
+        <FieldOptions key={sheetField} list={list} field={sheetField} />
       </DefectFilterSheet>
     </>
   );

@@ -27,6 +27,7 @@ export function ApartmentSheet({
   const { t } = useTranslation();
   const language = useLanguage();
   const floors = useFloorUnits(projectId).filter(({ units }) => units.some(isApartment));
+  const selectedIndex = floors.findIndex(({ units }) => units.some(({ id }) => id === unitId));
 
   function selectScope(selectedUnitId: string | null): void {
     sheet.onClose();
@@ -59,7 +60,7 @@ export function ApartmentSheet({
         isSelected={unitId === null}
         onPress={() => selectScope(null)}
       />
-      <PagedList items={floors} renderItem={renderFloor} />
+      <PagedList items={floors} selectedIndex={selectedIndex} renderItem={renderFloor} />
     </Sheet>
   );
 }

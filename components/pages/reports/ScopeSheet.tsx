@@ -28,6 +28,11 @@ function ScopeOptions({ editor, onClose }: EditorProps & { onClose(): void }): R
   const { t } = useTranslation();
   const language = useLanguage();
   const { tables, report } = editor;
+  const floors = listFloorUnits(tables);
+  const selectedIndex = floors.findIndex(
+    ({ floor, units }) =>
+      floor.id === report.scopeFloorId || units.some(({ id }) => id === report.scopeUnitId),
+  );
 
   function selectScope(scope: { scopeFloorId?: string; scopeUnitId?: string }): void {
     onClose();
@@ -65,7 +70,7 @@ function ScopeOptions({ editor, onClose }: EditorProps & { onClose(): void }): R
         isSelected={isWholeBuilding(report)}
         onPress={() => selectScope({})}
       />
-      <PagedList items={listFloorUnits(tables)} renderItem={renderFloor} />
+      <PagedList items={floors} selectedIndex={selectedIndex} renderItem={renderFloor} />
     </View>
   );
 }

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import type { IconName } from '@/components/common/Icon';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
+import { PagedList } from '@/components/common/PagedList';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import type { Tone } from '@/constants/theme';
 import type { Exclusion } from '@/domain/defectNotices';
@@ -36,8 +37,10 @@ export function ExclusionList({
   return (
     <>
       <SectionHeader title={t('contractorLinks.sending.excluded', { count: exclusions.length })} />
-      <ListCard>
-        {exclusions.map(({ contractorId, reason }) => (
+      <PagedList
+        items={exclusions}
+        Container={ListCard}
+        renderItem={({ contractorId, reason }) => (
           <ListRow
             key={contractorId}
             {...REASON_STYLES[reason]}
@@ -45,8 +48,8 @@ export function ExclusionList({
             subtitle={t(`contractorLinks.exclusions.${reason}`)}
             onPress={contractorTable[contractorId] && (() => onOpenContractor(contractorId))}
           />
-        ))}
-      </ListCard>
+        )}
+      />
     </>
   );
 }

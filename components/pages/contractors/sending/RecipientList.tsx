@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { LinkButton } from '@/components/common/LinkButton';
 import { ListCard } from '@/components/common/ListCard';
+import { PagedList } from '@/components/common/PagedList';
 import { CheckboxRow } from '@/components/common/RadioRow';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Tag } from '@/components/common/Tag';
@@ -42,6 +43,22 @@ export function RecipientList({
     return notice && t('contractorLinks.status.failed', { date: formatDate(notice.createdAt) });
   }
 
+  function renderRecipient(summary: NoticeSummary): ReactElement {
+    const { id, company, email, language } = summary.contractor;
+    return (
+      <CheckboxRow
+        key={id}
+        label={company}
+        description={`${email}\n${describeContent(summary)}`}
+        error={describeFailure(summary)}
+        isSelected={selectedIds.includes(id)}
+        isDisabled={isDisabled}
+        trailing={<Tag tone="neutral" label={language.toUpperCase()} />}
+        onPress={() => onChange(toggleItem(selectedIds, id))}
+      />
+    );
+  }
+
   return (
     <>
       <SectionHeader
@@ -56,23 +73,7 @@ export function RecipientList({
           )
         }
       />
-      <ListCard>
-        {recipients.map((summary) => {
-          const { id, company, email, language } = summary.contractor;
-          return (
-            <CheckboxRow
-              key={id}
-              label={company}
-              description={`${email}\n${describeContent(summary)}`}
-              error={describeFailure(summary)}
-              isSelected={selectedIds.includes(id)}
-              isDisabled={isDisabled}
-              trailing={<Tag tone="neutral" label={language.toUpperCase()} />}
-              onPress={() => onChange(toggleItem(selectedIds, id))}
-            />
-          );
-        })}
-      </ListCard>
+      <PagedList items={recipients} Container={ListCard} renderItem={renderRecipient} />
     </>
   );
 }

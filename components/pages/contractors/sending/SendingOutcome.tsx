@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/common/Banner';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
+import { PagedList } from '@/components/common/PagedList';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { findOverallStatus } from '@/domain/defectNotices';
 import { useProjectTables } from '@/services/redux/hooks';
@@ -40,8 +41,10 @@ export function SendingOutcome({
             title={t(`contractorLinks.outcome.${overallStatus}.title`, { count })}
             message={t(`contractorLinks.outcome.${overallStatus}.message`)}
           />
-          <ListCard>
-            {notices.map(({ id, contractorId, recipient, defects, status }) => (
+          <PagedList
+            items={notices}
+            Container={ListCard}
+            renderItem={({ id, contractorId, recipient, defects, status }) => (
               <ListRow
                 key={id}
                 {...NOTICE_STYLES[status]}
@@ -52,8 +55,8 @@ export function SendingOutcome({
                 ])}`}
                 onPress={() => onOpenContractor(contractorId)}
               />
-            ))}
-          </ListCard>
+            )}
+          />
         </>
       ) : (
         <Banner tone="warning" icon="mailError" message={t('contractorLinks.outcome.none')} />

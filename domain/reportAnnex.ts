@@ -29,9 +29,13 @@ function getPrintedNumbersById({ defectSnapshots }: Report): Map<string, number>
 }
 
 /** Returns the defects that the preview of `report` lists, whatever their status is now. */
-export function listPrintedDefects(tables: ProjectTables, report: Report): PrintedDefect[] {
+export function listPrintedDefects(
+  tables: ProjectTables,
+  report: Report,
+  projectDefects = listDefectDetails(tables),
+): PrintedDefect[] {
   const printedNumbersById = getPrintedNumbersById(report);
-  return listDefectDetails(tables).flatMap((details) => {
+  return projectDefects.flatMap((details) => {
     const printedNumber = printedNumbersById.get(details.defect.id);
     return printedNumber === undefined ? [] : { ...details, printedNumber };
   });

@@ -34,9 +34,12 @@ export function listOpenDefectsInScope(tables: ProjectTables, scope: ReportScope
 export function listReportDefects(
   tables: ProjectTables,
   report: ReportScope & Pick<Report, 'kind'>,
+  projectDefects = listDefectDetails(tables),
 ): DefectDetails[] {
-  if (report.kind === 'handover') return listOpenDefectsInScope(tables, report);
-  return listDefectDetails(tables).filter((details) => isInScope(details, report));
+  return projectDefects.filter(
+    (details) =>
+      isInScope(details, report) && (report.kind === 'clearance' || isOpen(details.defect)),
+  );
 }
 
 /** Leaves out provisional numbers, which the annex corrects only for open defects. */

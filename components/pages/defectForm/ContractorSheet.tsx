@@ -20,8 +20,10 @@ const MIN_SEARCHABLE_COUNT = 8;
 
 interface ContractorOptionsProps {
   projectId: string;
-  /** `null` selects "Not assigned", and `undefined` nothing. */
+  /** `null` selects the row of `nullLabel`, and `undefined` nothing. */
   value: string | null | undefined;
+  /** Defaults to "Not assigned". */
+  nullLabel?: string;
   /** The contractors of these trades come first. */
   cfcCodes?: string[];
   onSelect(contractorId: string | null): void;
@@ -51,6 +53,7 @@ export function ContractorSheet({
 function ContractorOptions({
   projectId,
   value,
+  nullLabel,
   cfcCodes = [],
   onSelect,
 }: ContractorOptionsProps): ReactElement {
@@ -86,7 +89,7 @@ function ContractorOptions({
         )}
         <View role="radiogroup">
           <RadioRow
-            label={t('defects.unassigned')}
+            label={nullLabel ?? t('defects.unassigned')}
             isSelected={value === null}
             onPress={() => onSelect(null)}
           />

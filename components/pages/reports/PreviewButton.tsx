@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo, useState } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
@@ -6,7 +6,7 @@ import { Button } from '@/components/common/Button';
 import { ProgressBar } from '@/components/common/ProgressBar';
 import { useSheet } from '@/components/common/useSheet';
 import { SIZES } from '@/constants/theme';
-import { listMissingFields } from '@/domain/reportReadiness';
+import { listMissingFields, type MissingField } from '@/domain/reportReadiness';
 import { findReportWarnings, hasWarnings, type ReportWarnings } from '@/domain/reportWarnings';
 import { useAppSelector } from '@/services/redux/hooks';
 import { selectMembers } from '@/services/redux/projectSelectors';
@@ -29,16 +29,18 @@ export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonPr
   const { tables, report } = editor;
   const members = useAppSelector((state) => selectMembers(state, report.projectId));
   const [percent, setPercent] = useState(0);
+  const [missingFields, setMissingFields] = useState<MissingField[]>([]);
   const [warnings, setWarnings] = useState<ReportWarnings | null>(null);
   const [missingFieldsSheet, openMissingFieldsSheet] = useSheet();
   const [majorDefectsSheet, openMajorDefectsSheet] = useSheet();
   const [refusalSheet, openRefusalSheet] = useSheet();
   const [warningsSheet, openWarningsSheet] = useSheet();
-  const missingFields = useMemo(() => listMissingFields(tables, report), [tables, report]);
 
   /** Runs `nextStep`, unless the draft or a sync has left something to supply or confirm. */
   function checkDraft(nextStep: () => void): void {
-    if (missingFields.length > 0) {
+    const currentMissingFields = listMissingFields(tables, report);
+    if (currentMissingFields.length > 0) {
+      setMissingFields(currentMissingFields);
       openMissingFieldsSheet();
     } else if (!editor.needsConfirmation(report.conclusion)) {
       nextStep();

@@ -26,6 +26,29 @@ it('disables acceptance without defects while a defect is open', async () => {
   expect(screen.getByRole('radio', { name: /Reçu sans défaut/ })).toBeDisabled();
 });
 
+it('shows a selected floor that is beyond the first page of the scope sheet', async () => {
+  const factory = new ProjectFactory();
+  const [lowestFloor] = Array.from({ length: 21 }, (_, order) =>
+    factory.createRecord('floor', { label: `Niveau ${order}`, order }),
+  );
+  const { pressButton } = await renderEditor({ scopeFloorId: lowestFloor?.id }, factory);
+
+  await pressButton(/Objet de la réception/);
+
+  expect(await screen.findByRole('radio', { name: 'Niveau 0' })).toBeChecked();
+});
+
+it('widens the scope from one contractor to all', async () => {
+  const factory = new ProjectFactory();
+  const scopeContractorId = factory.createRecord('contractor').id;
+  const { user, pressButton, getReport } = await renderEditor({ scopeContractorId }, factory);
+
+  await pressButton(/^Entreprise/);
+  await user.press(await screen.findByRole('radio', { name: 'Toutes' }));
+
+  expect(getReport()?.scopeContractorId).toBeNull();
+});
+
 it('says what the preview is missing', async () => {
   const { pressButton } = await renderEditor({ conclusion: 'refused' });
 

@@ -4,11 +4,9 @@ import { useTranslation } from 'react-i18next';
 import { LanguageSheet } from '@/components/common/LanguageSheet';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
-import { OptionSheet } from '@/components/common/OptionSheet';
 import { useLanguage } from '@/components/common/useLanguage';
+import { ContractorSheet } from '@/components/pages/defectForm/ContractorSheet';
 import { LANGUAGE_NAMES } from '@/constants/languages';
-import { listContractors } from '@/domain/contractors';
-import { getContractorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { getScopeLabel, isWholeBuilding } from '@/domain/reportScope';
 
@@ -25,10 +23,6 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
   const contractorLabel = report.scopeContractorId
     ? (tables.contractor[report.scopeContractorId]?.company ?? t('reports.deletedScope'))
     : t('reports.allContractors');
-  const contractorOptions = listContractors(tables).map((contractor) => ({
-    value: contractor.id,
-    label: getContractorLabel(contractor),
-  }));
 
   function getShortScopeLabel(): string {
     if (isWholeBuilding(report)) return t('reports.building');
@@ -62,10 +56,10 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
         />
       </ListCard>
       <ScopeSheet editor={editor} title={scopeTitle} />
-      <OptionSheet
+      <ContractorSheet
         {...getSheetState('contractor')}
-        title={t('defects.fields.contractor')}
-        options={[{ value: null, label: t('reports.allContractors') }, ...contractorOptions]}
+        projectId={report.projectId}
+        nullLabel={t('reports.allContractors')}
         value={report.scopeContractorId}
         onSelect={(scopeContractorId) => editor.saveScope({ scopeContractorId })}
       />

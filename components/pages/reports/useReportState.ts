@@ -5,7 +5,12 @@ import { listPrintedDefects } from '@/domain/reportAnnex';
 import { findReadOnlyReason, hasSignature, type ReadOnlyReason } from '@/domain/reportReadiness';
 import { listSignatories } from '@/domain/reports';
 import { listReportDefects } from '@/domain/reportScope';
-import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import {
+  useAppSelector,
+  useDefectDetails,
+  useIsReadOnly,
+  useProjectTables,
+} from '@/services/redux/hooks';
 import type { ProjectTables, Report, Signatory } from '@/types/records';
 
 export interface ReportState {
@@ -18,6 +23,7 @@ export interface ReportState {
 
 export function useReportState(report: Report): ReportState {
   const tables = useProjectTables(report.projectId);
+  const projectDefects = useDefectDetails(report.projectId);
   const userId = useAppSelector(({ session }) => session.user?.id);
   const isProjectReadOnly = useIsReadOnly(report.projectId);
   return useMemo(
@@ -25,10 +31,10 @@ export function useReportState(report: Report): ReportState {
       tables,
       signatories: listSignatories(tables, report.id),
       defects: hasSignature(tables, report)
-        ? listPrintedDefects(tables, report)
-        : listReportDefects(tables, report),
+        ? listPrintedDefects(tables, report, projectDefects)
+        : listReportDefects(tables, report, projectDefects),
       readOnlyReason: findReadOnlyReason(tables, report, userId, isProjectReadOnly),
     }),
-    [tables, report, userId, isProjectReadOnly],
+    [tables, projectDefects, report, userId, isProjectReadOnly],
   );
 }

@@ -24,8 +24,6 @@ export function DeleteProjectSheet({
   ...sheet
 }: DeleteProjectSheetProps): ReactElement {
   const { t } = useTranslation();
-  const counts = countDeletedRecords(useProjectTables(project.id));
-  const isOffline = useSyncState(project.id).connectionStatus === 'offline';
 
   function confirmDeletion(): void {
     sheet.onClose();
@@ -34,12 +32,24 @@ export function DeleteProjectSheet({
 
   return (
     <Sheet {...sheet} title={t('projects.deletion.title')}>
+      <DeletionEffects projectId={project.id} />
+      <NameConfirmation projectName={project.name} onConfirm={confirmDeletion} />
+    </Sheet>
+  );
+}
+
+/** A child of the sheet, so that it counts the records only while the sheet shows. */
+function DeletionEffects({ projectId }: { projectId: string }): ReactElement {
+  const { t } = useTranslation();
+  const counts = countDeletedRecords(useProjectTables(projectId));
+  const isOffline = useSyncState(projectId).connectionStatus === 'offline';
+  return (
+    <>
       <DeletionSummary {...counts} />
       {isOffline && (
         <Banner tone="warning" icon="cloudOff" message={t('projects.deletion.offline')} />
       )}
-      <NameConfirmation projectName={project.name} onConfirm={confirmDeletion} />
-    </Sheet>
+    </>
   );
 }
 

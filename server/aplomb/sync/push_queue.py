@@ -10,18 +10,19 @@ from fastapi import Depends
 
 from aplomb.sync.schemas import SyncRequest
 
-# Per process: one push holds the project's lock while the next one authenticates.
-MAX_CONCURRENT_PUSHES_PER_PROJECT = 2
+# Per queue: one push holds the project's lock while the next one authenticates.
+MAX_CONCURRENT_PUSHES = 2
 
-semaphores_by_project_id: WeakValueDictionary[UUID | None, Semaphore] = WeakValueDictionary()
+semaphores_by_project_ids: WeakValueDictionary[frozenset[UUID], Semaphore] = WeakValueDictionary()
 
 
 async def queue_push(body: SyncRequest) -> AsyncIterator[SyncRequest]:
-    """Wait for the first project of `body` only, so that two batches never wait for each other."""
-    project_id = body.changes[0].project_id if body.changes else None
-    semaphore = semaphores_by_project_id.setdefault(
-        project_id, Semaphore(MAX_CONCURRENT_PUSHES_PER_PROJECT)
-    )
+    """Wait behind this process's batches that name exactly the same projects as `body`.
+
+    A batch that waits for one project's lock thus delays no batch without that project.
+    """
+    project_ids = frozenset(change.project_id for change in body.changes)
+    semaphore = semaphores_by_project_ids.setdefault(project_ids, Semaphore(MAX_CONCURRENT_PUSHES))
     async with semaphore:
         yield body
 

@@ -7,7 +7,9 @@ from sqlmodel import select
 from aplomb.database import POOL_SIZE
 from aplomb.projects.models import Floor
 from aplomb.projects.transaction import open_project_transaction
-from tests.factories import ProjectClient, generate_id
+from aplomb.sync.push_queue import MAX_CONCURRENT_PUSHES
+from tests.factories import ProjectClient, create_project, generate_id
+from tests.services.waiting import wait_until
 
 
 def push_concurrently(project, changes):
@@ -64,6 +66,27 @@ def test_pushes_that_wait_for_one_project_do_not_block_another(session, project,
         other_push = executor.submit(other_project.create_record, "floor")
 
         assert other_push.result(timeout=20)["projectId"] == other_project.id
+
+
+def test_batches_that_wait_for_their_second_project_do_not_block_the_first(
+    session, inspector, project
+):
+    locked_project = create_project(inspector)
+
+    with (
+        ThreadPoolExecutor(MAX_CONCURRENT_PUSHES + 1) as executor,
+        open_project_transaction(session, UUID(locked_project.id)),
+    ):
+        for _ in range(MAX_CONCURRENT_PUSHES):
+            batch = [project.build_creation("floor"), locked_project.build_creation("floor")]
+            executor.submit(inspector.push_changes, *batch)
+        wait_until(
+            lambda: len(project.list_records("floor")) == MAX_CONCURRENT_PUSHES,
+            "each batch has committed its first project",
+        )
+        push = executor.submit(project.create_record, "floor")
+
+        assert push.result(timeout=20)["projectId"] == project.id
 
 
 def test_snapshot_does_not_see_a_later_commit(adapters, session, project):

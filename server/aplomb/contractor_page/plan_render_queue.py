@@ -84,8 +84,9 @@ class PlanRenderQueue:
                 batch = self._take_oldest_batch()
                 batch.context.run(self._run_batch, batch)
             # Only an exit returns the page's memory. The next visitor finds a new process ready.
-            with suppress(OSError):
-                self._restart_process()
+            if not self._is_closed:
+                with suppress(OSError):
+                    self._restart_process()
         if self._process:
             self._process.close()
 

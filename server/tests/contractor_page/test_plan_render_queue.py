@@ -3,6 +3,7 @@ import threading
 from concurrent.futures import ThreadPoolExecutor
 from contextlib import closing, contextmanager
 from queue import Queue
+from unittest.mock import Mock
 
 import pytest
 from pypdfium2 import PdfiumError
@@ -121,6 +122,16 @@ def test_job_after_the_idle_timeout_reopens_the_page(render_queue, submit_job, r
     with closing(render_queue):
         assert submit_job("a0").result() == A0_SIZE
     assert read_pdf_names == ["a0", "a0"]
+
+
+def test_closing_starts_no_further_process(monkeypatch):
+    process_class = Mock()
+    monkeypatch.setattr(f"{PlanRenderQueue.__module__}.PlanRenderProcess", process_class)
+
+    with closing(PlanRenderQueue()) as render_queue:
+        render_queue.submit_job("a0", build_plan, get_page_size).result()
+
+    assert process_class.call_count == 1
 
 
 def test_crash_fails_only_the_jobs_of_its_plan(render_queue, submit_job):

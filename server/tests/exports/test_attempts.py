@@ -1,3 +1,4 @@
+import weakref
 from concurrent.futures import ThreadPoolExecutor
 from unittest.mock import Mock, call
 from uuid import UUID
@@ -9,6 +10,7 @@ from aplomb.adapters.object_writer import ObjectWriter
 from aplomb.exports import attempts
 from aplomb.exports.attempts import LEASE_DURATION, MAX_ATTEMPT_COUNT, ExportAttempt, claim_job
 from aplomb.exports.maintenance import MAX_QUEUE_DURATION, requeue_due_jobs
+from aplomb.exports.snapshot import load_snapshot
 from tests.exports.exports import create_photo, queue_export, read_archive
 from tests.file_factories import build_jpeg
 
@@ -56,6 +58,22 @@ def test_running_job_reports_its_progress(export, on_first_fetch, monkeypatch):
     [job] = jobs
     assert (job["status"], job["totalFileCount"]) == ("running", 2)
     assert job["processedFileCount"] == 1
+
+
+def test_job_holds_no_records_while_it_streams(export, on_first_fetch, monkeypatch):
+    live_snapshots = []
+
+    def load_tracked_snapshot(*arguments):
+        snapshot = load_snapshot(*arguments)
+        reference = weakref.ref(snapshot)
+        on_first_fetch(lambda: live_snapshots.append(reference()))
+        return snapshot
+
+    monkeypatch.setattr("aplomb.exports.runner.load_snapshot", load_tracked_snapshot)
+
+    export.run_job()
+
+    assert live_snapshots == [None]
 
 
 def test_job_holds_no_connection_while_it_streams(export, on_first_fetch, engine, monkeypatch):

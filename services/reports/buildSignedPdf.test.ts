@@ -166,7 +166,7 @@ describe('a signed PDF with a missing defect on a plan', () => {
 
 it('signs a preview that version 0.1.0 has stored', async () => {
   const { source } = await createSignedDraft();
-  const previewBytes = new Uint8Array(await readFile('dev/testing/releasedPreview.pdf'));
+  const previewBytes = new Uint8Array(await readFile('dev/testing/files/releasedPreview.pdf'));
 
   const text = await readPdfText(await buildSignedPdf(source, previewBytes));
 

@@ -5,13 +5,15 @@ import { isWholeBuilding } from '@/domain/reportScope';
 import { narrowProgress, type ProgressReporter } from '@/services/plans/progress';
 import type { Photo, Report } from '@/types/records';
 
+import { MAX_BYTES, MAX_HANDOVER_BYTES } from './pdf/sizeLimits';
 import { loadPhotosWithinBudget } from './photoBudget';
 import type { ReportContext } from './reportContext';
 
-// The rest of the 50 MiB upload limit is for the signatures and the annex.
-const MAX_BYTES = 45_000_000;
 // Photos fill a report up to this size. A clearance report needs two of each defect.
-const TARGET_BYTES: Record<Report['kind'], number> = { handover: 24_800_000, clearance: MAX_BYTES };
+const TARGET_BYTES: Record<Report['kind'], number> = {
+  handover: MAX_HANDOVER_BYTES - 200_000,
+  clearance: MAX_BYTES,
+};
 // A floor or an apartment keeps its photos even where its plans alone exceed the target.
 const MIN_PHOTO_BYTES = 3_000_000;
 

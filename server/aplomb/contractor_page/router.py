@@ -1,13 +1,11 @@
-from pathlib import Path
 from typing import Annotated
 from uuid import UUID
 
 from fastapi import APIRouter, Query, Request, Response, status
 from fastapi.responses import HTMLResponse
-from fastapi.staticfiles import StaticFiles
-from xstatic.pkg import roboto_fontface
 
 from aplomb.contractor_page.defect_cards import DefectGroup
+from aplomb.contractor_page.font_files import FontFiles
 from aplomb.contractor_page.form_router import router as form_router
 from aplomb.contractor_page.image_router import router as image_router
 from aplomb.contractor_page.page_cache import create_page_response, get_compressed_list
@@ -26,7 +24,7 @@ from aplomb.projects.events import publish_project_change
 
 router = APIRouter(include_in_schema=False, route_class=ContractorPageRoute)
 router.mount(STATIC_PATH, ImmutableStaticFiles(directory=STATIC_DIRECTORY))
-router.mount("/c/fonts", StaticFiles(directory=Path(roboto_fontface.BASE_DIR, "fonts", "roboto")))
+router.mount("/c/fonts", FontFiles())
 router.include_router(form_router)
 router.include_router(image_router)
 

@@ -1,6 +1,10 @@
 import re
+from io import BytesIO
 from urllib.parse import urljoin
 
+from fontTools.ttLib import TTFont
+
+from aplomb.contractor_page.font_files import LATIN_UNICODE_RANGE
 from aplomb.contractor_page.static_files import STATIC_PATH, hash_directory
 from tests.contractor_page.images import build_plan
 from tests.contractor_page.link import parse_page
@@ -29,6 +33,18 @@ def test_server_serves_the_fonts_of_the_stylesheet(client):
     signatures = {client.get(urljoin(stylesheet_path, url)).content[:4] for url in urls}
 
     assert signatures == {b"wOF2"}
+
+
+def test_latin_font_has_accented_letters_and_no_greek(client):
+    font = TTFont(BytesIO(client.get("/c/fonts/Roboto-Regular-Latin.woff2").content))
+
+    assert [letter for letter in "éßčΩ" if ord(letter) in font.getBestCmap()] == ["é", "ß", "č"]
+
+
+def test_stylesheet_declares_the_range_of_the_latin_fonts(client):
+    ranges = re.findall(r"unicode-range: (.+);", client.get(f"{STATIC_PATH}/page.css").text)
+
+    assert set(ranges) == {LATIN_UNICODE_RANGE}
 
 
 def test_list_preloads_the_modules_that_it_imports(link, client):

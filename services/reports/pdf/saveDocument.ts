@@ -10,9 +10,9 @@ import type { BaseRevision } from './baseRevision';
 import type { Fonts } from './fonts';
 import { PageContent } from './pageContent';
 import { serializeDocument } from './serializeDocument';
+import { MAX_BYTES, MAX_HANDOVER_BYTES } from './sizeLimits';
 
-// A report's size limits: that of a handover report, then that of any report.
-const SIZE_LIMITS = [25_000_000, 45_000_000];
+const SIZE_LIMITS = [MAX_HANDOVER_BYTES, MAX_BYTES];
 // For the signatures and their record.
 const RESERVED_BYTES = 700_000;
 // An object's header, end and cross-reference entry.

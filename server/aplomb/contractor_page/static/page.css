@@ -23,7 +23,7 @@
   font-display: swap;
   src:
     local('Roboto'),
-    url('Roboto-Regular-Latin.woff2') format('woff2');
+    url('/c/fonts/Roboto-Regular-Latin.woff2') format('woff2');
   unicode-range: U+20-17F, U+2010-2027, U+202F, U+2039-203A, U+20AC;
 }
 
@@ -33,7 +33,7 @@
   font-display: swap;
   src:
     local('Roboto Medium'),
-    url('Roboto-Medium-Latin.woff2') format('woff2');
+    url('/c/fonts/Roboto-Medium-Latin.woff2') format('woff2');
   unicode-range: U+20-17F, U+2010-2027, U+202F, U+2039-203A, U+20AC;
 }
 

@@ -10,23 +10,8 @@ import type { Defect, Photo, Report } from '@/types/records';
 import { createImportedPlan } from './planFactory';
 import { ProjectFactory } from './projectFactory';
 import { createDraft } from './reportFactory';
-import { getSamplePath } from './samples';
+import { APARTMENT_AREAS, FLOOR_PLAN_NAMES, getSamplePath } from './samples';
 
-const FLOOR_PLAN_NAMES = [
-  'tower_ground_floor_a0',
-  'tower_floor_02_a0',
-  'tower_floor_02_a0_earlier_rev',
-  'tower_floor_02_a0',
-  'tower_floor_02_a0',
-  'tower_floor_09_heavy_a0',
-];
-/** From 0 to 1 on those sheets. */
-const APARTMENT_AREAS = [
-  { x: 0.12, y: 0.13, width: 0.19, height: 0.23 },
-  { x: 0.31, y: 0.13, width: 0.19, height: 0.23 },
-  { x: 0.5, y: 0.42, width: 0.19, height: 0.22 },
-  { x: 0.69, y: 0.42, width: 0.19, height: 0.22 },
-];
 const CONTRACTOR_COUNT = 20;
 
 export function readSample(relativePath: string) {

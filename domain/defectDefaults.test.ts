@@ -4,7 +4,7 @@ import type { Defect, RecordOf } from '@/types/records';
 import { findLastOwnDefect, getNewDefectValues, getRecurrenceValues } from './defectDefaults';
 import { getDefectValues } from './defectEditing';
 
-const NOW = new Date(2027, 0, 8, 23, 30);
+const NOW = new Date('2027-01-08T23:30+01:00');
 const IN_14_DAYS = '2027-01-22';
 
 describe('findLastOwnDefect', () => {

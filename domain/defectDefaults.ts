@@ -1,7 +1,5 @@
-import { addDays } from 'date-fns/addDays';
-
 import type { Defect, PlanPosition, ProjectTables } from '@/types/records';
-import { formatIsoDate } from '@/utils/dates';
+import { addCalendarDays, getSiteDate } from '@/utils/dates';
 
 import { listRooms } from './building';
 import { isConfirmed } from './changes';
@@ -48,10 +46,10 @@ export function findLastOwnDefect(
 
 /** Carries over the due date of `lastDefect`, or its lack of one, unless that date has passed. */
 function getDefaultDueDate(lastDefect: Defect | undefined, now: Date): string | null {
-  if (lastDefect && (lastDefect.dueDate === null || lastDefect.dueDate >= formatIsoDate(now))) {
+  if (lastDefect && (lastDefect.dueDate === null || lastDefect.dueDate >= getSiteDate(now))) {
     return lastDefect.dueDate;
   }
-  return formatIsoDate(addDays(now, DEFAULT_DUE_DAY_COUNT));
+  return addCalendarDays(getSiteDate(now), DEFAULT_DUE_DAY_COUNT);
 }
 
 /** `lastDefect` comes from `findLastOwnDefect`. Without a requested unit, no room is guessed. */

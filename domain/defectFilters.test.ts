@@ -1,6 +1,6 @@
 import { listNumbers } from '@/dev/testing/defectListQueries';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import { formatIsoDate } from '@/utils/dates';
+import { getSiteDate } from '@/utils/dates';
 
 import { listDefectDetails } from './defectDetails';
 import { describeFilter } from './defectFilterOptions';
@@ -16,7 +16,7 @@ import {
 import { countDefects } from './defects';
 import { CLOSED_STATUSES } from './reinspection';
 
-const TODAY = formatIsoDate(new Date());
+const TODAY = getSiteDate();
 const PAST_DATE = '2020-01-01';
 
 const factory = new ProjectFactory();

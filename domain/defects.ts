@@ -1,6 +1,6 @@
 import type { Defect, PlanPosition, Project } from '@/types/records';
 import type { NumberChange } from '@/types/sync';
-import { formatIsoDate } from '@/utils/dates';
+import { getSiteDate } from '@/utils/dates';
 
 import { isConfirmed } from './changes';
 
@@ -45,10 +45,7 @@ export function compareByNumber(left: Defect, right: Defect): number {
 }
 
 /** `today` is an ISO date. */
-export function countDefects(
-  defects: readonly Defect[],
-  today = formatIsoDate(new Date()),
-): DefectCounts {
+export function countDefects(defects: readonly Defect[], today = getSiteDate()): DefectCounts {
   const counts: DefectCounts = {
     totalCount: defects.length,
     openCount: 0,

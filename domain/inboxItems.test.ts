@@ -128,14 +128,14 @@ it('merges projects by time, newest first', () => {
   expect(items.map(({ occurredAtMs }) => new Date(occurredAtMs).getHours())).toEqual([10, 9, 8]);
 });
 
-it('starts a day at local midnight', () => {
-  const items = createItems('2027-01-11T23:59', '2027-01-12T00:00', '2027-01-12T18:00');
+it('starts a day at midnight on site', () => {
+  const items = createItems('2027-01-11T22:59Z', '2027-01-11T23:00Z', '2027-01-12T17:00Z');
 
   expect(buildInboxRows(items)).toMatchObject([
-    { day: new Date('2027-01-12T00:00') },
+    { day: '2027-01-12' },
     { isFirst: true, isLast: false },
     { isFirst: false, isLast: true },
-    { day: new Date('2027-01-11T00:00') },
+    { day: '2027-01-11' },
     { isFirst: true, isLast: true },
   ]);
 });

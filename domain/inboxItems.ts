@@ -1,7 +1,6 @@
-import { startOfDay } from 'date-fns/startOfDay';
-
 import type { Photo, ProjectTables, Room, Unit } from '@/types/records';
 import { groupBy } from '@/utils/collections';
+import { getSiteDate } from '@/utils/dates';
 
 import { type EventState, listContractorEvents, listEventStates } from './inboxEvents';
 import { findRecord } from './projectTables';
@@ -18,7 +17,7 @@ export interface InboxItem extends EventState {
 }
 
 export type InboxRow =
-  | { type: 'day'; key: string; day: Date }
+  | { type: 'day'; key: string; day: string }
   | { type: 'item'; key: string; item: InboxItem; isFirst: boolean; isLast: boolean };
 
 type RelatedTables = Pick<
@@ -74,19 +73,17 @@ export function mergeInboxItems(itemLists: InboxItem[][]): InboxItem[] {
   return itemLists.flat().sort((left, right) => right.occurredAtMs - left.occurredAtMs);
 }
 
-/** Puts a heading above each local day of `items`, which must be newest first. */
+/** Puts a heading above each day of `items`, which must be newest first. */
 export function buildInboxRows(items: InboxItem[]): InboxRow[] {
-  const rows: InboxRow[] = [];
-  let dayStartMs = Infinity;
-  items.forEach((item, index) => {
-    const isFirst = item.occurredAtMs < dayStartMs;
-    if (isFirst) {
-      const day = startOfDay(item.occurredAtMs);
-      dayStartMs = day.getTime();
-      rows.push({ type: 'day', key: String(dayStartMs), day });
-    }
-    const isLast = (items[index + 1]?.occurredAtMs ?? -Infinity) < dayStartMs;
-    rows.push({ type: 'item', key: item.event.id, item, isFirst, isLast });
-  });
-  return rows;
+  const itemsByDay = groupBy(items, ({ occurredAtMs }) => getSiteDate(occurredAtMs));
+  return [...itemsByDay].flatMap(([day, dayItems]): InboxRow[] => [
+    { type: 'day', key: day, day },
+    ...dayItems.map((item, index) => ({
+      type: 'item' as const,
+      key: item.event.id,
+      item,
+      isFirst: index === 0,
+      isLast: index === dayItems.length - 1,
+    })),
+  ]);
 }

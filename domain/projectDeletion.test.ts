@@ -32,10 +32,10 @@ it('does not count a draft as a signed report', () => {
 });
 
 describe('countDaysUntilPurge', () => {
-  const purgeAt = new Date(2027, 1, 7, 12).toISOString();
+  const purgeAt = '2027-02-07T12:00+01:00';
 
   it('counts 30 days on the day of the deletion, also with a slow device clock', () => {
-    expect(countDaysUntilPurge(purgeAt, new Date(2027, 0, 8, 11))).toBe(30);
+    expect(countDaysUntilPurge(purgeAt, new Date('2027-01-08T11:00+01:00'))).toBe(30);
   });
 
   it('counts 0 days after purgeAt', () => {

@@ -1,7 +1,5 @@
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
-import { parseISO } from 'date-fns/parseISO';
-
 import type { ProjectTables } from '@/types/records';
+import { countCalendarDays, getSiteDate } from '@/utils/dates';
 
 import { getReportStage } from './reportReadiness';
 
@@ -42,5 +40,5 @@ export function matchesProjectName(projectName: string, typedName: string): bool
 
 /** Counts calendar days; 0 from the day of `purgeAt` on. */
 export function countDaysUntilPurge(purgeAt: string, now: Date): number {
-  return Math.max(0, differenceInCalendarDays(parseISO(purgeAt), now));
+  return Math.max(0, countCalendarDays(getSiteDate(now), getSiteDate(purgeAt)));
 }

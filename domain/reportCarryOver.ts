@@ -1,5 +1,5 @@
 import type { ProjectTables, Report, Signatory, User } from '@/types/records';
-import { formatIsoDate } from '@/utils/dates';
+import { getSiteDate } from '@/utils/dates';
 import { normalizeForSearch } from '@/utils/text';
 
 import { normalizeEmail } from './members';
@@ -124,7 +124,7 @@ export function buildReportCreation(
   const fields = { kind, scopeContractorId: null, scopeFloorId: null, scopeUnitId: null, ...scope };
   const { lists, signatories, ...terms } = getCarryOver(tables, { ...fields, projectId }, author);
   const language = getDefaultLanguage(tables, projectId, fields.scopeContractorId);
-  const inspectionDate = formatIsoDate(new Date());
+  const inspectionDate = getSiteDate();
   return buildDraftCreation(
     projectId,
     author.id,

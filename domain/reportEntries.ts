@@ -4,7 +4,7 @@ import { parseISO } from 'date-fns/parseISO';
 
 import type { ProjectTables, Report, Signatory, WritableFields } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
-import { formatIsoDate } from '@/utils/dates';
+import { formatIsoDate, getSiteDate } from '@/utils/dates';
 
 import type { DEADLINE_TERMS, ROLE_TERMS } from './catalogues/reportTerms';
 import { buildCreation, buildUpdate } from './changes';
@@ -74,7 +74,7 @@ export function findClearanceDate(report: Report): string | undefined {
 /** Returns the initial date of a new deadline, counted from the inspection. */
 export function suggestDeadlineDate({ inspectionDate }: Report, label: string): string {
   const duration = DURATIONS_BY_PERIOD_TERM.get(label) ?? DEFAULT_DEADLINE_DURATION;
-  return formatIsoDate(add(inspectionDate ? parseISO(inspectionDate) : new Date(), duration));
+  return formatIsoDate(add(parseISO(inspectionDate ?? getSiteDate()), duration));
 }
 
 /** Returns the deadlines of `report`, with a suggested date for each applicable one that has none. */

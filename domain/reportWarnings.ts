@@ -1,7 +1,7 @@
 import { subHours } from 'date-fns/subHours';
 
 import type { ProjectTables, Report } from '@/types/records';
-import { formatIsoDate } from '@/utils/dates';
+import { getSiteDate } from '@/utils/dates';
 
 import { isOverdue } from './defects';
 import type { MemberDetails } from './members';
@@ -29,7 +29,7 @@ export interface ReportWarnings {
 function countOverdueDefects(tables: ProjectTables, report: Report, now: Date): number {
   // The deadline of a clearance report replaces the due dates of what remains open.
   if (report.kind === 'clearance' && findClearanceDate(report)) return 0;
-  const inspectionDate = report.inspectionDate ?? formatIsoDate(now);
+  const inspectionDate = report.inspectionDate ?? getSiteDate(now);
   return listOpenDefectsInScope(tables, report).filter(({ defect }) =>
     isOverdue(defect, inspectionDate),
   ).length;

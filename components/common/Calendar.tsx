@@ -2,7 +2,6 @@ import { addDays } from 'date-fns/addDays';
 import { addMonths } from 'date-fns/addMonths';
 import { isSameDay } from 'date-fns/isSameDay';
 import { isSameMonth } from 'date-fns/isSameMonth';
-import { isToday } from 'date-fns/isToday';
 import { parseISO } from 'date-fns/parseISO';
 import { startOfISOWeek } from 'date-fns/startOfISOWeek';
 import { startOfMonth } from 'date-fns/startOfMonth';
@@ -11,7 +10,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { COLORS, RADII, SIZES } from '@/constants/theme';
-import { formatIsoDate, formatLocalizedDate } from '@/utils/dates';
+import { formatIsoDate, formatLocalizedDate, getSiteDate } from '@/utils/dates';
 
 import { IconButton } from './IconButton';
 import { Text } from './Text';
@@ -31,7 +30,8 @@ export function Calendar({ value, onSelect }: CalendarProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const selectedDay = value ? parseISO(value) : null;
-  const [month, setMonth] = useState(() => startOfMonth(selectedDay ?? new Date()));
+  const today = parseISO(getSiteDate());
+  const [month, setMonth] = useState(() => startOfMonth(selectedDay ?? today));
   const firstDay = startOfISOWeek(month);
 
   function renderDay(day: Date): ReactElement {
@@ -44,7 +44,11 @@ export function Calendar({ value, onSelect }: CalendarProps): ReactElement {
         aria-checked={isSelected}
         aria-label={formatLocalizedDate(day, 'PPP', language)}
         onPress={() => onSelect(formatIsoDate(day))}
-        style={[styles.day, isToday(day) && styles.today, isSelected && styles.selectedDay]}
+        style={[
+          styles.day,
+          isSameDay(day, today) && styles.today,
+          isSelected && styles.selectedDay,
+        ]}
       >
         <Text
           variant={isSameMonth(day, month) ? 'heading' : 'body'}

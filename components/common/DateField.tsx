@@ -1,8 +1,7 @@
-import { addDays } from 'date-fns/addDays';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { formatDate, formatIsoDate } from '@/utils/dates';
+import { addCalendarDays, formatDate, getSiteDate } from '@/utils/dates';
 
 import { Calendar } from './Calendar';
 import { Chip, ChipRow } from './Chip';
@@ -70,7 +69,7 @@ export function DateSheet({
           <Chip
             key={dayCount}
             label={t('common.inDays', { count: dayCount })}
-            onPress={() => selectDate(formatIsoDate(addDays(new Date(), dayCount)))}
+            onPress={() => selectDate(addCalendarDays(getSiteDate(), dayCount))}
           />
         ))}
       </ChipRow>

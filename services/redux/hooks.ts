@@ -4,7 +4,7 @@ import type { DefectDetails } from '@/domain/defectDetails';
 import type { DefectCounts } from '@/domain/defects';
 import type { Defect, ProjectTables } from '@/types/records';
 import type { ProjectSyncState } from '@/types/sync';
-import { formatIsoDate } from '@/utils/dates';
+import { getSiteDate } from '@/utils/dates';
 
 import {
   selectDefectCounts,
@@ -29,7 +29,7 @@ export function useFloorDefects(projectId: string, floorId: string): Defect[] {
 /** Keeps its identity while the counts stay the same. */
 export function useDefectCounts(projectId: string): DefectCounts {
   return useAppSelector(
-    (state) => selectDefectCounts(state, projectId, formatIsoDate(new Date())),
+    (state) => selectDefectCounts(state, projectId, getSiteDate()),
     shallowEqual,
   );
 }

@@ -21,7 +21,7 @@ import { PAGE_SIZE } from './pdf/styles';
 const SIGNATURE_FIELDS: Partial<Signatory> = {
   signatureStatus: 'signed',
   signatureSvg: buildSignatureSvg(SIGNATURE_STROKES),
-  signedAt: '2027-01-08T14:30:00',
+  signedAt: '2027-01-08T13:30:00Z',
 };
 
 function computeSha256(bytes: Uint8Array) {
@@ -90,12 +90,14 @@ describe('a signed PDF', () => {
     expect(colors).toEqual([COLORS.surface, COLORS.primary, COLORS.primary, COLORS.surface]);
   });
 
-  it.each(['Signé le 08.01.2027 à 14:30 (UTC', 'Absent', 'A refusé de signer', 'Avec réserve'])(
-    'says "%s" at a box',
-    (expectedText) => {
-      expect(pages[box.pageIndex]!.text).toContain(expectedText);
-    },
-  );
+  it.each([
+    'Signé le 08.01.2027 à 14:30 (UTC+01:00)',
+    'Absent',
+    'A refusé de signer',
+    'Avec réserve',
+  ])('says "%s" at a box', (expectedText) => {
+    expect(pages[box.pageIndex]!.text).toContain(expectedText);
+  });
 
   it('states the kind of signature', () => {
     expect(text).toContain('signatures électroniques simples');

@@ -18,7 +18,7 @@ import { CLOSED_STATUSES } from '@/domain/reinspection';
 import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { ProjectTables } from '@/types/records';
-import { formatIsoDate } from '@/utils/dates';
+import { getSiteDate } from '@/utils/dates';
 
 export interface DefectListState {
   tables: ProjectTables;
@@ -67,7 +67,7 @@ export function useDefectList(params: StackParams['DefectList']): DefectListStat
   const [query, setQuery] = useState('');
   const [storedFilter, setFilter] = useState(() => buildInitialFilter(params));
   const [sortKey, setSortKey] = useState<SortKey>('number');
-  const today = formatIsoDate(new Date());
+  const today = getSiteDate();
 
   const search = useMemo(() => new DefectSearch(language), [language]);
   const filter = useMemo(() => omitDeletedRecords(storedFilter, tables), [storedFilter, tables]);

@@ -1,5 +1,3 @@
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
-import { parseISO } from 'date-fns/parseISO';
 import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -10,14 +8,14 @@ import { TONES } from '@/constants/theme';
 import { hasOpenDispute, isAwaitingFix, isOverdue } from '@/domain/defects';
 import { getDisplayedStatus } from '@/domain/reinspection';
 import type { Defect } from '@/types/records';
-import { formatDate, formatIsoDate } from '@/utils/dates';
+import { countCalendarDays, formatDate, getSiteDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 /** Returns by how many days `defect` is overdue, in words, or `null` if it is not. */
 export function describeDelay(defect: Defect, t: TFunction): string | null {
-  const now = new Date();
-  if (!defect.dueDate || !isOverdue(defect, formatIsoDate(now))) return null;
-  return t('defects.overdueBy', { count: differenceInCalendarDays(now, parseISO(defect.dueDate)) });
+  const today = getSiteDate();
+  if (!defect.dueDate || !isOverdue(defect, today)) return null;
+  return t('defects.overdueBy', { count: countCalendarDays(defect.dueDate, today) });
 }
 
 /** The status in words, with the due date or the delay. */

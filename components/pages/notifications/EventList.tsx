@@ -1,6 +1,4 @@
 import { FlashList } from '@shopify/flash-list';
-import { isToday } from 'date-fns/isToday';
-import { isYesterday } from 'date-fns/isYesterday';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -9,7 +7,7 @@ import { DividedSegment } from '@/components/common/DividedSegment';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { SPACING } from '@/constants/theme';
 import type { InboxRow } from '@/domain/inboxItems';
-import { formatDate, formatIsoDate } from '@/utils/dates';
+import { countCalendarDays, formatDate, getSiteDate } from '@/utils/dates';
 
 import { EventRow } from './EventRow';
 import { InboxBanners } from './InboxBanners';
@@ -17,12 +15,13 @@ import { InboxBanners } from './InboxBanners';
 // A new event comes into view at the top, and moves nothing for a reader who has scrolled down.
 const VISIBLE_CONTENT_POSITION = { autoscrollToTopThreshold: SPACING.xl };
 
-function DayHeader({ day }: { day: Date }): ReactElement {
+function DayHeader({ day }: { day: string }): ReactElement {
   const { t } = useTranslation();
 
   function getTitle(): string {
-    if (isToday(day)) return t('notifications.today');
-    return isYesterday(day) ? t('notifications.yesterday') : formatDate(formatIsoDate(day));
+    const ageInDays = countCalendarDays(day, getSiteDate());
+    if (ageInDays === 0) return t('notifications.today');
+    return ageInDays === 1 ? t('notifications.yesterday') : formatDate(day);
   }
 
   return (

@@ -1,4 +1,3 @@
-import { addDays } from 'date-fns/addDays';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -8,7 +7,7 @@ import { DateSheet } from '@/components/common/DateField';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Tag } from '@/components/common/Tag';
 import { useSheet } from '@/components/common/useSheet';
-import { formatDate, formatIsoDate } from '@/utils/dates';
+import { addCalendarDays, formatDate, getSiteDate } from '@/utils/dates';
 
 const SUGGESTED_DAY_COUNTS = [7, 14];
 
@@ -26,15 +25,15 @@ export function NewDueDateField({
 }: NewDueDateFieldProps): ReactElement {
   const { t } = useTranslation();
   const [dateSheet, openDateSheet] = useSheet();
-  const now = new Date();
+  const today = getSiteDate();
   const title = t('reinspection.dueDate.title');
   const dueDate = value ?? currentDueDate;
-  const hasPassed = dueDate !== null && dueDate < formatIsoDate(now);
+  const hasPassed = dueDate !== null && dueDate < today;
   const date = dueDate === null ? t('defectScreen.noDueDate') : formatDate(dueDate);
   const options = [
     { isoDate: null, label: t('reinspection.dueDate.unchanged') },
     ...SUGGESTED_DAY_COUNTS.map((dayCount) => ({
-      isoDate: formatIsoDate(addDays(now, dayCount)),
+      isoDate: addCalendarDays(today, dayCount),
       label: t('common.inDays', { count: dayCount }),
     })),
   ];

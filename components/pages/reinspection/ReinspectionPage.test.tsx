@@ -15,7 +15,7 @@ let factory: ProjectFactory;
 
 // A slow machine would otherwise reach the end of the undo timeout.
 beforeEach(() => {
-  jest.useFakeTimers({ now: new Date(2027, 0, 8) });
+  jest.useFakeTimers({ now: new Date('2027-01-08T09:00+01:00') });
   factory = new ProjectFactory();
   createFixedDefect('Fissure');
 });

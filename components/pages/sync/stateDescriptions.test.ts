@@ -31,7 +31,7 @@ function buildState(fields: Partial<ProjectSyncState>): ProjectSyncState {
   };
 }
 
-jest.useFakeTimers({ now: new Date('2027-01-08T12:00') });
+jest.useFakeTimers({ now: new Date('2027-01-08T12:00+01:00') });
 
 it.each<StateCase>([
   [{}, 'Up to date'],
@@ -62,9 +62,9 @@ it('does not warn while changes are being sent', () => {
 
 it.each([
   [null, 'Not yet on this phone'],
-  ['2027-01-08T09:05', 'Today at 09:05'],
-  ['2027-01-07T23:50', 'Yesterday at 23:50'],
-  ['2027-01-05T14:30', 'On 05.01.2027 at 14:30'],
+  ['2027-01-08T09:05+01:00', 'Today at 09:05'],
+  ['2027-01-07T23:50+01:00', 'Yesterday at 23:50'],
+  ['2027-01-05T14:30+01:00', 'On 05.01.2027 at 14:30'],
 ])('describes the last sync at %s as "%s"', (lastSyncedAt, expectedText) => {
   expect(describeLastSync(lastSyncedAt, t)).toBe(expectedText);
 });

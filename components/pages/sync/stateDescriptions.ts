@@ -1,6 +1,3 @@
-import { isToday } from 'date-fns/isToday';
-import { isYesterday } from 'date-fns/isYesterday';
-import { parseISO } from 'date-fns/parseISO';
 import type { TFunction } from 'i18next';
 
 import type { IconName } from '@/components/common/Icon';
@@ -8,7 +5,7 @@ import type { Tone } from '@/constants/theme';
 import { formatPreviousNumber } from '@/domain/defects';
 import { countPendingEntries, countUnsentEntries } from '@/domain/queue';
 import type { ConnectionStatus, NumberChange, ProjectSyncState, QueueCounts } from '@/types/sync';
-import { formatDate, formatTime } from '@/utils/dates';
+import { countCalendarDays, formatDate, formatTime, getSiteDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 interface StatusStyle {
@@ -116,8 +113,9 @@ export function getSyncHeadline(
 export function describeLastSync(lastSyncedAt: string | null, t: TFunction): string {
   if (!lastSyncedAt) return t('sync.lastSync.never');
   const time = formatTime(lastSyncedAt);
-  if (isToday(parseISO(lastSyncedAt))) return t('sync.lastSync.today', { time });
-  if (isYesterday(parseISO(lastSyncedAt))) return t('sync.lastSync.yesterday', { time });
+  const ageInDays = countCalendarDays(getSiteDate(lastSyncedAt), getSiteDate());
+  if (ageInDays === 0) return t('sync.lastSync.today', { time });
+  if (ageInDays === 1) return t('sync.lastSync.yesterday', { time });
   return t('sync.lastSync.earlier', { date: formatDate(lastSyncedAt), time });
 }
 

@@ -52,6 +52,9 @@ export const TYPOGRAPHY = {
   caption: { fontFamily: FONTS.regular, fontSize: 12, lineHeight: 16 },
 } as const;
 
+/** Text follows the system setting up to the 200 % of WCAG; iOS would go beyond 350 %. */
+export const MAX_FONT_SCALE = 2;
+
 // No lineHeight: iOS misplaces single-line input text that has one.
 export const INPUT_TEXT_STYLE = {
   padding: 0,

@@ -20,9 +20,23 @@ it('orders a floor with an unknown label above the others', () => {
   const factory = new ProjectFactory();
   factory.createRecord('floor', { order: 3 });
 
-  const change = buildFloorCreation(factory.tables, factory.projectId, 'Toiture', 'fr');
+  const change = buildFloorCreation(factory.tables, factory.projectId, 'Annexe', 'fr');
 
-  expect(change.payload).toEqual({ label: 'Toiture', order: 4, translations: null });
+  expect(change.payload).toEqual({ label: 'Annexe', order: 4, translations: null });
+});
+
+it.each([
+  ['fr', ['Rez inférieur', 'Rez supérieur', '1er étage', 'Toiture', 'Aménagements extérieurs']],
+  ['de', ['Gartengeschoss', 'Erdgeschoss', '1. Obergeschoss', '2. Dachgeschoss', 'Dach']],
+  ['en', ['Lower ground floor', 'Upper ground floor', '1st floor', 'Roof storey', 'Roof']],
+] as const)('sorts floors in %s that are added from the top down', (language, labels) => {
+  const factory = new ProjectFactory();
+  for (const label of [...labels].reverse()) {
+    const { payload } = buildFloorCreation(factory.tables, factory.projectId, label, language);
+    factory.createRecord('floor', payload);
+  }
+
+  expect(listFloors(factory.tables).map(({ label }) => label)).toEqual(labels);
 });
 
 it('sorts typed floors by level and keeps their labels', () => {

@@ -4,9 +4,14 @@ import { groupBy } from '@/utils/collections';
 import { compareNaturally } from '@/utils/text';
 
 import { compareFloorLevels, parseFloorLevel } from './buildingLevels';
-import { FLOOR_CATALOGUE } from './catalogues/floors';
+import { FLOOR_CATALOGUE, INTERMEDIATE_FLOORS } from './catalogues/floors';
 import { COMMON_AREAS, ROOM_CATALOGUE } from './catalogues/rooms';
 import { buildCreation } from './changes';
+
+const FLOOR_TRANSLATIONS = [
+  ...FLOOR_CATALOGUE.map(({ translations }) => translations),
+  ...INTERMEDIATE_FLOORS,
+];
 
 export interface FloorUnits {
   floor: Floor;
@@ -82,10 +87,7 @@ export function findFloorLevel(floor: Floor): number | undefined {
 }
 
 export function findFloorTranslations(label: string, language: Language): Translations | null {
-  const entry = FLOOR_CATALOGUE.find(({ translations }) =>
-    isSameName(translations[language], label),
-  );
-  return entry?.translations ?? null;
+  return FLOOR_TRANSLATIONS.find((entry) => isSameName(entry[language], label)) ?? null;
 }
 
 export function findRoomTranslations(name: string, language: Language): Translations | null {

@@ -41,14 +41,17 @@ it('sorts the apartments of a floor by label', () => {
   expect(units.map(({ label }) => label)).toEqual(['A-2', 'A-10']);
 });
 
-it.each(['floor', 'unit', 'room'] as const)('keeps a %s that has a compliant defect', (entity) => {
-  const { factory, ...records } = createBuilding();
-  factory.createRecord('defect', { status: 'compliant' });
+it.each(['floor', 'unit', 'room'] as const)(
+  'blocks the deletion of a %s with a compliant defect',
+  (entity) => {
+    const { factory, ...records } = createBuilding();
+    factory.createRecord('defect', { status: 'compliant' });
 
-  expect(listBlockers(factory, records[entity])).toEqual([{ reason: 'defects', count: 1 }]);
-});
+    expect(listBlockers(factory, records[entity])).toEqual([{ reason: 'defects', count: 1 }]);
+  },
+);
 
-it('keeps a floor whose earlier plan revision has the marker of another floor', () => {
+it('blocks the deletion of a floor whose earlier plan revision has a marker of another floor', () => {
   const { factory, floor } = createBuilding();
   const plan = factory.createRecord('plan', { isCurrent: false });
   for (const entity of ['floor', 'unit', 'room'] as const) factory.createRecord(entity);
@@ -57,15 +60,18 @@ it('keeps a floor whose earlier plan revision has the marker of another floor', 
   expect(listBlockers(factory, floor)).toEqual([{ reason: 'markers', count: 1 }]);
 });
 
-it.each(['floor', 'unit'] as const)('keeps the %s of a report that has a signature', (entity) => {
-  const { factory, ...records } = createBuilding();
-  factory.createRecord('report', { scopeUnitId: records.unit.id });
-  factory.createRecord('signatory', { signatureStatus: 'signed' });
+it.each(['floor', 'unit'] as const)(
+  'blocks the deletion of the %s of a signed report',
+  (entity) => {
+    const { factory, ...records } = createBuilding();
+    factory.createRecord('report', { scopeUnitId: records.unit.id });
+    factory.createRecord('signatory', { signatureStatus: 'signed' });
 
-  expect(listBlockers(factory, records[entity])).toEqual([{ reason: 'signedReports', count: 1 }]);
-});
+    expect(listBlockers(factory, records[entity])).toEqual([{ reason: 'signedReports', count: 1 }]);
+  },
+);
 
-it('keeps the floor of a draft report', () => {
+it('blocks the deletion of the floor of a draft report', () => {
   const { factory, floor } = createBuilding();
   factory.createRecord('report', { scopeFloorId: floor.id });
 

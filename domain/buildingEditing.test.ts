@@ -46,14 +46,15 @@ it.each([
   ['21e étage', expect.objectContaining({ en: '21st floor' })],
   ['12e étage', expect.objectContaining({ en: '12th floor' })],
   ['Rez', null],
-  ['Entresol', null],
+  ['Entresol', expect.objectContaining({ de: 'Zwischengeschoss' })],
+  ['Annexe', null],
 ])('renames a floor to "%s" without moving it', (label, translations) => {
   const floor = new ProjectFactory().createRecord('floor');
 
   expect(buildFloorRename(floor, label, 'fr').payload).toEqual({ label, translations });
 });
 
-it('makes room for a floor between two levels', () => {
+it('shifts the higher floors when a floor moves between two levels', () => {
   expect(reorderFloors({ Rez: 0, Entresol: 101, '1er étage': 1, Attique: 100 })).toEqual([
     0, 1, 2, 100,
   ]);

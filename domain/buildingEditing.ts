@@ -9,7 +9,7 @@ import {
 } from './building';
 import { buildChange, buildUpdate, hasEffect } from './changes';
 
-// A name and its translations travel together, so that concurrent renames cannot mix them.
+// One change holds a name and its translations, so that concurrent renames cannot mix them.
 
 export function buildFloorRename(floor: Floor, label: string, language: Language): RecordChange {
   const translations = findFloorTranslations(label, language);

@@ -2,7 +2,7 @@ import type { Unit } from '@/types/records';
 
 import { isApartment } from './building';
 
-/** A row with more cells abbreviates their counts, and has no room for the common areas. */
+/** A row with more cells abbreviates their counts, and excludes the common areas. */
 export const REGULAR_COLUMN_COUNT = 3;
 
 const MAX_COLUMN_COUNT = 4;

@@ -30,7 +30,8 @@ const FLOOR_PATTERNS = [
 
 const NAMED_LEVELS: [RegExp, number][] = [
   [new RegExp(`^(?:${BASEMENT}|keller|kellergeschoss|seminterrato)\\b`), -1],
-  [/^(?:rez|rdc|eg|erdgeschoss|parterre|piano? ?terr(?:a|eno)|ground)\b/, 0],
+  [/^(?:rez|rdc|eg|erdgeschoss|gartengeschoss|parterre|piano? ?terr(?:a|eno))\b/, 0],
+  [/^(?:lower |upper )?ground\b/, 0],
   [/^(?:attique|attika|attikageschoss|attico|attic|penthouse)\b/, ATTIC_LEVEL],
   [/^(?:combles?|dg|dachgeschoss|mansarda|sottotetto)\b/, ATTIC_LEVEL + 1],
 ];
@@ -73,7 +74,7 @@ export function parseFloorLevel(label: string): number | undefined {
 /** A building on a slope has a "Rez inférieur" below its "Rez supérieur". */
 function getSplitLevelRank(label: string): number {
   const text = normalizeForSearch(label);
-  if (/\b(?:inf|inferieur|inferiore|unten|lower)\b/.test(text)) return -1;
+  if (/\b(?:inf|inferieur|inferiore|unten|gartengeschoss|lower)\b/.test(text)) return -1;
   return /\b(?:sup|superieur|superiore|oben|upper)\b/.test(text) ? 1 : 0;
 }
 

@@ -73,11 +73,53 @@ export const FLOOR_CATALOGUE: FloorEntry[] = [
   {
     order: ATTIC_LEVEL + 1,
     translations: { fr: 'Combles', de: 'Dachgeschoss', it: 'Mansarda', en: 'Roof storey' },
-    shortLabels: { fr: 'Combles', de: 'DG', it: 'Mans.', en: 'Roof' },
+    shortLabels: { fr: 'Combles', de: 'DG', it: 'Mans.', en: 'Loft' },
+  },
+  {
+    order: ATTIC_LEVEL + 2,
+    translations: {
+      fr: 'Surcombles',
+      de: '2. Dachgeschoss',
+      it: 'Sottotetto superiore',
+      en: 'Upper roof storey',
+    },
+    shortLabels: { fr: 'Surc.', de: '2. DG', it: 'Sottot.', en: 'Loft 2' },
+  },
+  {
+    order: ATTIC_LEVEL + 3,
+    translations: { fr: 'Toiture', de: 'Dach', it: 'Tetto', en: 'Roof' },
+    shortLabels: { fr: 'Toiture', de: 'Dach', it: 'Tetto', en: 'Roof' },
+  },
+  {
+    order: ATTIC_LEVEL + 4,
+    translations: {
+      fr: 'Aménagements extérieurs',
+      de: 'Umgebung',
+      it: 'Sistemazione esterna',
+      en: 'Outdoor areas',
+    },
+    shortLabels: { fr: 'Extérieur', de: 'Umgebung', it: 'Esterno', en: 'Outdoor' },
   },
 ];
 
-/** Returns the unused levels near the used ones, and the top storeys. */
+/** Floors without a level of their own. They are translated when typed, and never suggested. */
+export const INTERMEDIATE_FLOORS: Translations[] = [
+  {
+    fr: 'Rez inférieur',
+    de: 'Gartengeschoss',
+    it: 'Piano terreno inferiore',
+    en: 'Lower ground floor',
+  },
+  {
+    fr: 'Rez supérieur',
+    de: 'Erdgeschoss',
+    it: 'Piano terreno superiore',
+    en: 'Upper ground floor',
+  },
+  { fr: 'Entresol', de: 'Zwischengeschoss', it: 'Ammezzato', en: 'Mezzanine' },
+];
+
+/** Returns the unused levels near the used ones, and all those from the penthouse level up. */
 export function suggestFloors(usedLevels: number[]): FloorEntry[] {
   const highestLevel = Math.max(0, ...usedLevels.filter((order) => order <= UPPER_FLOOR_COUNT));
   const lowestLevel = Math.min(0, ...usedLevels);

@@ -15,24 +15,31 @@ export const GENERAL_ROOM: Translations = {
   en: 'General',
 };
 
+const ENTRANCE_HALL = { fr: 'Hall d’entrée', de: 'Entrée', it: 'Atrio', en: 'Entrance hall' };
+const CORRIDOR = { fr: 'Dégagement', de: 'Korridor', it: 'Corridoio', en: 'Corridor' };
+
 export const ROOMS_BY_UNIT_KIND: Record<Unit['kind'], Translations[]> = {
   apartment: [
     { fr: 'Séjour', de: 'Wohnzimmer', it: 'Soggiorno', en: 'Living room' },
     { fr: 'Cuisine', de: 'Küche', it: 'Cucina', en: 'Kitchen' },
     { fr: 'Salle de bains', de: 'Bad', it: 'Bagno', en: 'Bathroom' },
-    { fr: 'Hall d’entrée', de: 'Entrée', it: 'Atrio', en: 'Entrance hall' },
+    ENTRANCE_HALL,
     { fr: 'Chambre 1', de: 'Zimmer 1', it: 'Camera 1', en: 'Bedroom 1' },
     { fr: 'Chambre 2', de: 'Zimmer 2', it: 'Camera 2', en: 'Bedroom 2' },
     { fr: 'Chambre 3', de: 'Zimmer 3', it: 'Camera 3', en: 'Bedroom 3' },
     { fr: 'Salle de douche', de: 'Dusche', it: 'Doccia', en: 'Shower room' },
     { fr: 'WC visiteurs', de: 'Gäste-WC', it: 'WC ospiti', en: 'Guest toilet' },
-    { fr: 'Dégagement', de: 'Korridor', it: 'Corridoio', en: 'Corridor' },
+    CORRIDOR,
+    { fr: 'Coin à manger', de: 'Essplatz', it: 'Zona pranzo', en: 'Dining area' },
     { fr: 'Bureau', de: 'Büro', it: 'Studio', en: 'Study' },
     { fr: 'Réduit', de: 'Reduit', it: 'Ripostiglio', en: 'Storeroom' },
+    { fr: 'Dressing', de: 'Ankleide', it: 'Guardaroba', en: 'Dressing room' },
     { fr: 'Balcon', de: 'Balkon', it: 'Balcone', en: 'Balcony' },
     { fr: 'Loggia', de: 'Loggia', it: 'Loggia', en: 'Loggia' },
     { fr: 'Terrasse', de: 'Terrasse', it: 'Terrazza', en: 'Terrace' },
     { fr: 'Cave', de: 'Keller', it: 'Cantina', en: 'Cellar' },
+    { fr: 'Galetas', de: 'Estrich', it: 'Solaio', en: 'Loft storage' },
+    { fr: 'Place de parc', de: 'Parkplatz', it: 'Posteggio', en: 'Parking space' },
   ],
   floor: [
     { fr: 'Cage d’escalier', de: 'Treppenhaus', it: 'Vano scale', en: 'Stairwell' },
@@ -53,12 +60,15 @@ export const ROOMS_BY_UNIT_KIND: Record<Unit['kind'], Translations[]> = {
       it: 'Autorimessa',
       en: 'Underground car park',
     },
+    ENTRANCE_HALL,
+    CORRIDOR,
+    { fr: 'Local de séchage', de: 'Trocknungsraum', it: 'Stenditoio', en: 'Drying room' },
     { fr: 'Façade', de: 'Fassade', it: 'Facciata', en: 'Façade' },
     GENERAL_ROOM,
   ],
 };
 
-export const ROOM_CATALOGUE = Object.values(ROOMS_BY_UNIT_KIND).flat();
+export const ROOM_CATALOGUE = [...new Set(Object.values(ROOMS_BY_UNIT_KIND).flat())];
 
 /** The French names of the rooms that the building's set-up preselects. */
 export const USUAL_ROOM_NAMES = [

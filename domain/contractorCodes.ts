@@ -3,7 +3,7 @@ import type { Contractor, Language, Translations } from '@/types/records';
 import { normalizeForSearch, searchItems } from '@/utils/text';
 
 import CFC_ENTRIES from './catalogues/cfcCodes.json';
-import { getTradeKeywords, removePluralEndings } from './contractorTrades';
+import { getTradeKeywords, removePluralEndings } from './contractorKeywords';
 
 export type CfcEntry = Translations & { code: string };
 export type CfcFields = Pick<Contractor, 'cfcCode' | 'additionalCfcCodes'>;

@@ -32,7 +32,7 @@ function proposeForEntry({ fr, cfcCodes }: CatalogueDefect) {
   return proposeContractors(factory.tables, { title: fr, cfcCodes });
 }
 
-function proposeForOwnTitle(title: string) {
+function proposeForCustomTitle(title: string) {
   return proposeContractors(factory.tables, { title, cfcCodes: [] });
 }
 
@@ -45,7 +45,7 @@ describe('the CFC hierarchy', () => {
     ['285', paintTouchUp],
     ['221.1', scratchedGlass],
     [' CFC 285,1 peinture', paintTouchUp],
-  ])('proposes a firm with the code "%s"', (cfcCode, entry) => {
+  ])('proposes a contractor with the code "%s"', (cfcCode, entry) => {
     const contractor = createContractor(cfcCode);
 
     expect(proposeForEntry(entry)).toEqual([contractor]);
@@ -59,26 +59,26 @@ describe('the CFC hierarchy', () => {
     ['2e œuvre', chippedTile],
     ['(.*', chippedTile],
     ['', chippedTile],
-  ])('does not propose a firm with the code "%s"', (cfcCode, entry) => {
+  ])('does not propose a contractor with the code "%s"', (cfcCode, entry) => {
     createContractor(cfcCode);
 
     expect(proposeForEntry(entry)).toEqual([]);
   });
 
-  it('proposes a firm once for several of its additional codes', () => {
+  it('proposes a contractor once for several of its additional codes', () => {
     const contractor = createContractor('273', '221.0', '221.1');
 
     expect(proposeForEntry(scratchedGlass)).toEqual([contractor]);
   });
 
-  it('proposes all firms that cover the code, the closest first', () => {
+  it('proposes all contractors that cover the code, the closest first', () => {
     const plumber = createContractor('250');
     const specialist = createContractor('254');
 
     expect(proposeForEntry(leakingTrap)).toEqual([specialist, plumber]);
   });
 
-  it('remembers the choice of the wider code', () => {
+  it('proposes the last contractor chosen, even if its code is the wider one', () => {
     const plumber = createContractor('250');
     createContractor('254');
     createDefect(leakingTrap.fr, plumber);
@@ -101,7 +101,7 @@ describe('the CFC hierarchy', () => {
   });
 });
 
-describe('two firms of one trade', () => {
+describe('two contractors of one trade', () => {
   let firstPainter: Contractor;
   let secondPainter: Contractor;
   beforeEach(() => {
@@ -126,28 +126,28 @@ describe('two firms of one trade', () => {
     expect(proposeForEntry(paintTouchUp)).toEqual([firstPainter, secondPainter]);
   });
 
-  it('ignores a reassignment to a firm of another trade', () => {
+  it('ignores a reassignment to a contractor of another trade', () => {
     createDefect(paintTouchUp.fr, secondPainter);
     createDefect(paintTouchUp.fr, createContractor('232'));
 
     expect(proposeForEntry(paintTouchUp)).toEqual([secondPainter]);
   });
 
-  it('ignores the choice of a deleted firm', () => {
+  it('ignores the choice of a deleted contractor', () => {
     createDefect(paintTouchUp.fr, secondPainter);
     delete factory.tables.contractor[secondPainter.id];
 
     expect(proposeForEntry(paintTouchUp)).toEqual([firstPainter]);
   });
 
-  it('still lists both as the trade’s firms after a choice', () => {
+  it('still lists both as the trade’s contractors after a choice', () => {
     createDefect(paintTouchUp.fr, secondPainter);
 
     expect(listTradeContractors(factory.tables, ['285.1'])).toEqual([firstPainter, secondPainter]);
   });
 });
 
-it('applies a choice between two firms of a whole group to all of its codes', () => {
+it('applies a choice between two contractors of a whole group to all of its codes', () => {
   createContractor('250');
   const plumber = createContractor('25');
   createDefect(leakingTrap.fr, plumber);
@@ -155,21 +155,21 @@ it('applies a choice between two firms of a whole group to all of its codes', ()
   expect(proposeForEntry(bathtub)).toEqual([plumber]);
 });
 
-it('proposes the last contractor of a catalogue title whose trade has no firm', () => {
+it('proposes the last contractor of a catalogue title whose trade has no contractor', () => {
   const contractor = createContractor('Peinture');
   createDefect(paintTouchUp.de, contractor);
 
   expect(proposeForEntry(paintTouchUp)).toEqual([contractor]);
 });
 
-describe('an own title', () => {
+describe('a title outside the catalogue', () => {
   it('proposes the contractor that it last had', () => {
     const joiner = createContractor('273');
     createDefect('Banc fêlé', createContractor('285.1'));
     createDefect('banc fele', joiner);
     createDefect('Banc fêlé', null);
 
-    expect(proposeForOwnTitle('Banc fêlé')).toEqual([joiner]);
+    expect(proposeForCustomTitle('Banc fêlé')).toEqual([joiner]);
   });
 
   it('does not propose a deleted contractor', () => {
@@ -177,6 +177,6 @@ describe('an own title', () => {
     createDefect('Banc fêlé', joiner);
     delete factory.tables.contractor[joiner.id];
 
-    expect(proposeForOwnTitle('Banc fêlé')).toEqual([]);
+    expect(proposeForCustomTitle('Banc fêlé')).toEqual([]);
   });
 });

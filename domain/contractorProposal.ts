@@ -35,7 +35,7 @@ function findLastContractorOfTitle(tables: ProjectTables, title: string): Contra
   );
 }
 
-/** Returns all firms of the trade of `cfcCodes`, the closest match first. */
+/** Returns all contractors of the trade of `cfcCodes`, the closest match first. */
 export function listTradeContractors(tables: ProjectTables, cfcCodes: string[]): Contractor[] {
   const findTrade = createTradeMatcher(listContractors(tables));
   return findTrade(cfcCodes)?.contractors ?? [];
@@ -62,7 +62,7 @@ export function proposeContractors(
   }
   if (trade.contractors.length === 1) return trade.contractors;
 
-  // Only the trade's own firms count, so a defect reassigned to another trade changes nothing.
+  // Only the trade's own contractors count, so a defect reassigned to another trade changes nothing.
   const lastContractor = findLastContractor(tables, trade.contractors, (otherTitle) => {
     const entry = findCatalogueDefect(otherTitle);
     return entry !== undefined && findTrade(entry.cfcCodes)?.cfcPath === trade.cfcPath;

@@ -20,7 +20,9 @@ import {
 } from './contractors';
 
 let factory: ProjectFactory;
-beforeEach(() => (factory = new ProjectFactory()));
+beforeEach(() => {
+  factory = new ProjectFactory();
+});
 
 describe('codes', () => {
   it('groups a code under its two-digit heading', () => {
@@ -45,8 +47,11 @@ describe('codes', () => {
     ['242', 'chauffagiste Heizungsmonteur termoidraulico heating'],
     ['254', 'plomberie Sanitärinstallateur idraulico plumbers'],
   ])('finds %s by each of the words %s', (expectedCode, words) => {
-    for (const word of words.split(' '))
-      expect(suggestCfcCodes(word, 'fr')).toContain(expectedCode);
+    const unmatchedWords = words
+      .split(' ')
+      .filter((word) => !suggestCfcCodes(word, 'fr').includes(expectedCode));
+
+    expect(unmatchedWords).toEqual([]);
   });
 
   it('does not suggest kitchens for a plumber', () => {
@@ -205,7 +210,7 @@ describe('import of a present contractor', () => {
   });
 });
 
-it('finds a contractor by the name of the tradesman', () => {
+it('finds a contractor by a keyword of its trade', () => {
   const tiler = factory.createRecord('contractor', { cfcCode: '281.6a' });
   const contractors = [tiler, factory.createRecord('contractor', { cfcCode: '281.7' })];
 

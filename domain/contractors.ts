@@ -9,7 +9,7 @@ import {
   findCfcGroup,
   listCfcCodes,
 } from './contractorCodes';
-import { getTradeKeywords, removePluralEndings } from './contractorTrades';
+import { getTradeKeywords, removePluralEndings } from './contractorKeywords';
 
 /** What the inspector enters about a contractor. */
 export type ContractorDetails = CfcFields &

@@ -30,14 +30,14 @@ function rankTitle(title: string, { keywords, qualifiers }: ColumnRule): number 
 
 function matchColumns(titles: string[]): Header['columnIndexes'] {
   const columnIndexes: Header['columnIndexes'] = {};
-  const freeTitles = [...titles];
+  const unassignedTitles = [...titles];
   for (const rule of COLUMN_RULES) {
-    const ranks = freeTitles.map((title) => rankTitle(title, rule));
+    const ranks = unassignedTitles.map((title) => rankTitle(title, rule));
     const bestRank = Math.min(...ranks);
     if (bestRank === Infinity) continue;
     const columnIndex = ranks.indexOf(bestRank);
     columnIndexes[rule.columnName] = columnIndex;
-    freeTitles[columnIndex] = '';
+    unassignedTitles[columnIndex] = '';
   }
   return columnIndexes;
 }

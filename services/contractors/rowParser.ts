@@ -22,7 +22,7 @@ export type RowErrorCause =
 
 export interface RowError {
   cause: RowErrorCause;
-  /** The content of the cell at fault. */
+  /** The content of the invalid cell. */
   value?: string;
 }
 

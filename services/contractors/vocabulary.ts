@@ -25,7 +25,7 @@ const COMPANY_WORDS = `
   impresa imprese ditta ditte ragione imprenditore azienda societa
   company companies contractor contractors firm`;
 
-/** An earlier rule claims its column first, so "E-mail de contact" is not the contact's name. */
+/** An earlier rule is matched first, so "E-mail de contact" is not the contact's name. */
 export const COLUMN_RULES: ColumnRule[] = [
   {
     columnName: 'email',

@@ -7,7 +7,7 @@ import {
   toggleZoom,
   zoomDocument,
 } from './documentViewport';
-import { getLayerTransform } from './planViewport';
+import { getLayerTransform } from './viewTransform';
 
 // The fitted scale is 0.5, at which a page and its gap are 400 view units high.
 const LAYOUT = {

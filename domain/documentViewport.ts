@@ -1,13 +1,14 @@
 import type { Size } from '@/utils/size';
 
 import type { Point } from './planGeometry';
+import type { PlanRegion } from './planViewport';
 import {
+  clampTransform,
   clampValue,
-  type PlanRegion,
-  type Range,
+  type PanRanges,
   scaleAroundPoint,
   type ViewTransform,
-} from './planViewport';
+} from './viewTransform';
 
 // A document is a column of equal pages, which a `ViewTransform` positions as a whole.
 // A worklet is not hoisted, so each one is declared before its callers.
@@ -42,7 +43,7 @@ export function isZoomedIn(layout: DocumentLayout, scale: number): boolean {
   return scale > MIN_DETAIL_ZOOM * getFitScale(layout);
 }
 
-export function getScrollRanges(layout: DocumentLayout, scale: number): { x: Range; y: Range } {
+export function getScrollRanges(layout: DocumentLayout, scale: number): PanRanges {
   'worklet';
   const { viewport, pageCount } = layout;
   const width = (viewport.width * scale) / getFitScale(layout);
@@ -53,10 +54,9 @@ export function getScrollRanges(layout: DocumentLayout, scale: number): { x: Ran
   };
 }
 
-export function clampScroll(layout: DocumentLayout, { scale, x, y }: ViewTransform): ViewTransform {
+export function clampScroll(layout: DocumentLayout, transform: ViewTransform): ViewTransform {
   'worklet';
-  const ranges = getScrollRanges(layout, scale);
-  return { scale, x: clampValue(x, ranges.x), y: clampValue(y, ranges.y) };
+  return clampTransform(transform, getScrollRanges(layout, transform.scale));
 }
 
 /** Keeps the point under `focalPoint` there, as far as the scroll ranges allow. */

@@ -4,7 +4,7 @@ import type { Defect } from '@/types/records';
 
 import { formatDefectNumber } from './defects';
 import type { Point } from './planGeometry';
-import { clampValue } from './planViewport';
+import { clampValue } from './viewTransform';
 
 export const MARKER_OUTLINE_WIDTH = 2;
 export const MARKER_RING_OUTSET = 4.5;

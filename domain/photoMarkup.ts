@@ -2,8 +2,8 @@ import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import type { Size } from '@/utils/size';
 
 import type { Point } from './planGeometry';
-import { clampValue } from './planViewport';
 import { buildStrokePath, type Stroke } from './strokes';
+import { clampValue } from './viewTransform';
 
 // A photo's `markupSvgPath` is SVG path data in the photo's pixel coordinates, with one subpath
 // per stroke. It is drawn without a fill, with round caps and joins.

@@ -1,7 +1,14 @@
 import type { Size } from '@/utils/size';
 
 import type { Point } from './planGeometry';
-import { clampValue, type Range, scaleAroundPoint, type ViewTransform } from './planViewport';
+import {
+  clampTransform,
+  clampValue,
+  type PanRanges,
+  type Range,
+  scaleAroundPoint,
+  type ViewTransform,
+} from './viewTransform';
 
 // The transforms of this module move a viewport-sized layer in which the photo is fitted and
 // centred. Each worklet is declared before its callers.
@@ -41,7 +48,7 @@ function getOffsetRange(fitLength: number, scale: number, viewportLength: number
 }
 
 /** On each axis, the photo stays centred until it overflows, and then covers the viewport. */
-export function getPhotoPanRanges(layout: PhotoLayout, scale: number): { x: Range; y: Range } {
+export function getPhotoPanRanges(layout: PhotoLayout, scale: number): PanRanges {
   'worklet';
   const { photo, viewport } = layout;
   const fitScale = getContainScale(layout);
@@ -51,13 +58,9 @@ export function getPhotoPanRanges(layout: PhotoLayout, scale: number): { x: Rang
   };
 }
 
-export function clampPhotoOffset(
-  layout: PhotoLayout,
-  { scale, x, y }: ViewTransform,
-): ViewTransform {
+export function clampPhotoOffset(layout: PhotoLayout, transform: ViewTransform): ViewTransform {
   'worklet';
-  const ranges = getPhotoPanRanges(layout, scale);
-  return { scale, x: clampValue(x, ranges.x), y: clampValue(y, ranges.y) };
+  return clampTransform(transform, getPhotoPanRanges(layout, transform.scale));
 }
 
 /** Keeps the pixel under `focalPoint` there, as far as the pan ranges allow. */

@@ -9,13 +9,12 @@ import {
 } from './planGeometry';
 import {
   clampOffset,
-  clampValue,
   getCenteredTransform,
   getFitTransform,
   getScaleRange,
   type PlanView,
-  type ViewTransform,
 } from './planViewport';
+import { clampValue, type ViewTransform } from './viewTransform';
 
 /** Below this fraction of the page's diagonal, a tap's error grows over tenfold across the page. */
 const MIN_DISTANCE_FRACTION = 0.1;

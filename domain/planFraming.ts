@@ -3,8 +3,8 @@ import type { Size } from '@/utils/size';
 
 import { getCenter, type Point } from './planGeometry';
 import { getPageSize } from './plans';
-import { clampValue } from './planViewport';
 import { getMarkerBounds, type MarkedPlan } from './reportPlans';
+import { clampValue } from './viewTransform';
 
 /** How a plan appears in a frame of a report's page. */
 export interface PlanFraming {

@@ -2,7 +2,8 @@ import { SIZES } from '@/constants/theme';
 import type { Size } from '@/utils/size';
 
 import { findNearestIndex, type Point } from './planGeometry';
-import { clampValue, getViewPoint, type ViewTransform } from './planViewport';
+import { getViewPoint } from './planViewport';
+import { clampValue, type ViewTransform } from './viewTransform';
 
 /** A handle's grip lies this far below its target, so that the finger does not cover the target. */
 export const GRIP_OFFSET = 56;

@@ -12,8 +12,8 @@ import {
   getViewPoint,
   type PlanRegion,
   type PlanView,
-  type ViewTransform,
 } from './planViewport';
+import type { ViewTransform } from './viewTransform';
 
 const TOUCH_SLOP = (SIZES.touchTarget - SIZES.marker) / 2;
 const EXPANSION_ZOOM_STEP = 2;

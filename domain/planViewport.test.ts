@@ -5,9 +5,9 @@ import {
   findPagePosition,
   getDetailTransform,
   getFitTransform,
-  getLayerTransform,
   getViewPoint,
 } from './planViewport';
+import { getLayerTransform } from './viewTransform';
 
 const PAGE = { width: 800, height: 400 };
 const LAYOUT = { page: PAGE, viewport: { width: 416, height: 600 } };

@@ -1,6 +1,14 @@
 import type { Size } from '@/utils/size';
 
 import { getBounds, isOnPage, type Point } from './planGeometry';
+import {
+  clampTransform,
+  clampValue,
+  type PanRanges,
+  type Range,
+  scaleAroundPoint,
+  type ViewTransform,
+} from './viewTransform';
 
 // Gestures call the worklets of this module on the UI thread. A worklet is not hoisted, so each
 // one is declared before its callers.
@@ -19,11 +27,6 @@ const FRAME_PADDING = 80;
 const DETAIL_PAGE_FRACTION = 0.135;
 const MIN_DETAIL_WIDTH = 260;
 
-/** Puts the page's top left corner at `x`, `y` of a view, at `scale` view units per PDF point. */
-export interface ViewTransform extends Point {
-  scale: number;
-}
-
 /** The part of a page that a view of this size shows under this transform. */
 export interface PlanRegion extends ViewTransform, Size {}
 
@@ -36,18 +39,6 @@ export interface PlanView {
 export interface ViewerLayout {
   page: Size;
   viewport: Size;
-}
-
-export type Range = [min: number, max: number];
-
-export function clampValue(value: number, [min, max]: Range): number {
-  'worklet';
-  return Math.min(max, Math.max(min, value));
-}
-
-export function isSameTransform(left: ViewTransform, right: ViewTransform): boolean {
-  'worklet';
-  return left.scale === right.scale && left.x === right.x && left.y === right.y;
 }
 
 export function getScaleRange({ page, viewport }: ViewerLayout): Range {
@@ -68,7 +59,7 @@ function getOffsetRange(fitLength: number, zoom: number, viewportLength: number)
 }
 
 /** The ranges allow a zoom about any point of the fitted page, and converge on it at fit. */
-export function getPanRanges(layout: ViewerLayout, scale: number): { x: Range; y: Range } {
+export function getPanRanges(layout: ViewerLayout, scale: number): PanRanges {
   'worklet';
   const { page, viewport } = layout;
   const [fitScale] = getScaleRange(layout);
@@ -78,25 +69,9 @@ export function getPanRanges(layout: ViewerLayout, scale: number): { x: Range; y
   };
 }
 
-export function clampOffset(layout: ViewerLayout, { scale, x, y }: ViewTransform): ViewTransform {
+export function clampOffset(layout: ViewerLayout, transform: ViewTransform): ViewTransform {
   'worklet';
-  const ranges = getPanRanges(layout, scale);
-  return { scale, x: clampValue(x, ranges.x), y: clampValue(y, ranges.y) };
-}
-
-/** Returns `transform` at `scale`, with the same point under `focalPoint`. */
-export function scaleAroundPoint(
-  transform: ViewTransform,
-  focalPoint: Point,
-  scale: number,
-): ViewTransform {
-  'worklet';
-  const factor = scale / transform.scale;
-  return {
-    scale,
-    x: focalPoint.x - (focalPoint.x - transform.x) * factor,
-    y: focalPoint.y - (focalPoint.y - transform.y) * factor,
-  };
+  return clampTransform(transform, getPanRanges(layout, transform.scale));
 }
 
 /** Keeps the page point under `focalPoint` there, as far as the pan ranges allow. */
@@ -127,20 +102,6 @@ export function applyDoubleTap(
   return transform.scale * DOUBLE_TAP_ZOOM_FACTOR > maxScale
     ? getFitTransform(layout)
     : applyZoom(layout, transform, point, DOUBLE_TAP_ZOOM_FACTOR);
-}
-
-/**
- * Returns the translation and scale that align a layer drawn for `region` with `transform`.
- * The scale applies about the layer's centre, as in React Native.
- */
-export function getLayerTransform(region: PlanRegion, transform: ViewTransform): ViewTransform {
-  'worklet';
-  const scale = transform.scale / region.scale;
-  return {
-    scale,
-    x: transform.x - region.x * scale + ((scale - 1) * region.width) / 2,
-    y: transform.y - region.y * scale + ((scale - 1) * region.height) / 2,
-  };
 }
 
 /** Returns the position from 0 to 1 under the view's `point`, or `null` outside the page. */

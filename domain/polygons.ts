@@ -1,6 +1,6 @@
 import type { Point } from './planGeometry';
-import type { Range } from './planViewport';
 import type { Segment } from './segments';
+import type { Range } from './viewTransform';
 
 /** Absorbs rounding errors, so that a corner computed to lie on an edge touches it. */
 const TOLERANCE = 1e-7;

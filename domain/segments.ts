@@ -1,5 +1,5 @@
 import type { Point, Rectangle } from './planGeometry';
-import { clampValue, type Range } from './planViewport';
+import { clampValue, type Range } from './viewTransform';
 
 export type Segment = [start: Point, end: Point];
 

@@ -4,8 +4,8 @@ import { StyleSheet } from 'react-native';
 
 import { StoredImage } from '@/components/common/StoredImage';
 import { useFileUri } from '@/components/common/useFileUri';
-import { Layer } from '@/components/pages/plans/canvas/Layer';
-import type { SharedTransform } from '@/components/pages/plans/canvas/sharedTransform';
+import { Layer } from '@/components/common/zoom/Layer';
+import type { SharedTransform } from '@/components/common/zoom/sharedTransform';
 import { type DisplayedPhoto, getImageFile } from '@/domain/photos';
 import { FIT_TRANSFORM } from '@/domain/photoViewport';
 import type { Size } from '@/utils/size';

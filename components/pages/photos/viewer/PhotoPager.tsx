@@ -3,8 +3,8 @@ import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 
-import { writeTransform } from '@/components/pages/plans/canvas/sharedTransform';
-import { useViewTransform } from '@/components/pages/plans/canvas/useViewTransform';
+import { writeTransform } from '@/components/common/zoom/sharedTransform';
+import { useViewTransform } from '@/components/common/zoom/useViewTransform';
 import { SPACING } from '@/constants/theme';
 import type { DisplayedPhoto } from '@/domain/photos';
 import { FIT_TRANSFORM } from '@/domain/photoViewport';

@@ -2,26 +2,19 @@ import { type ComposedGesture, Gesture } from 'react-native-gesture-handler';
 import { Easing, type SharedValue, withTiming } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import {
-  animateTransform,
-  readTransform,
-  type SharedTransform,
-  startMomentum,
-  writeTransform,
-} from '@/components/pages/plans/canvas/sharedTransform';
+import type { SharedTransform } from '@/components/common/zoom/sharedTransform';
+import { createZoomGestures, type DragInterceptor } from '@/components/common/zoom/zoomGestures';
 import {
   applyPhotoZoom,
-  clampPhotoOffset,
   getPhotoPanRanges,
   getSwipeStep,
   isZoomed,
   type PhotoLayout,
   togglePhotoZoom,
 } from '@/domain/photoViewport';
-import { clampValue } from '@/domain/planViewport';
+import { clampValue } from '@/domain/viewTransform';
 
 const SLIDE_DURATION_MS = 220;
-const TAP_MAX_DISTANCE = 24;
 /** How far the first and the last photo can be dragged outwards, in viewport widths. */
 const MAX_OVERSCROLL = 0.15;
 
@@ -40,66 +33,51 @@ export function slideToIndex(position: SharedValue<number>, index: number): void
   );
 }
 
-/** A drag pans a zoomed photo, and otherwise swipes to another one. The callbacks are worklets. */
+/** Turns a one-finger drag on a fitted photo into a swipe to another one. */
+function createSwipeInterceptor(
+  viewportWidth: number,
+  { scale }: SharedTransform,
+  { position, index, lastIndex, onIndexChange }: Pager,
+): DragInterceptor {
+  return {
+    onChange: (offset, pointerCount) => {
+      'worklet';
+      if (isZoomed(scale.get()) || pointerCount > 1) return false;
+      const nextPosition = position.get() - offset.x / viewportWidth;
+      position.set(clampValue(nextPosition, [-MAX_OVERSCROLL, lastIndex + MAX_OVERSCROLL]));
+      return true;
+    },
+    onEnd: (velocity) => {
+      'worklet';
+      if (isZoomed(scale.get())) {
+        // A pinch may have started as a swipe.
+        slideToIndex(position, index);
+        return false;
+      }
+      const step = getSwipeStep(position.get() - index, -velocity.x / viewportWidth);
+      const nextIndex = clampValue(index + step, [0, lastIndex]);
+      slideToIndex(position, nextIndex);
+      scheduleOnRN(onIndexChange, nextIndex);
+      return true;
+    },
+  };
+}
+
 export function createPagerGesture(
   layout: PhotoLayout,
   sharedTransform: SharedTransform,
-  { position, index, lastIndex, onIndexChange }: Pager,
+  pager: Pager,
 ): ComposedGesture {
-  const { width } = layout.viewport;
-
-  const pan = Gesture.Pan()
-    .withTestId('photoPan')
-    // Android otherwise follows the last finger, and not the pinch's focal point.
-    .averageTouches(true)
-    .onChange(({ changeX, changeY, numberOfPointers }) => {
-      const { scale, x, y } = readTransform(sharedTransform);
-      if (isZoomed(scale) || numberOfPointers > 1) {
-        writeTransform(
-          sharedTransform,
-          clampPhotoOffset(layout, { scale, x: x + changeX, y: y + changeY }),
-        );
-      } else {
-        const nextPosition = position.get() - changeX / width;
-        position.set(clampValue(nextPosition, [-MAX_OVERSCROLL, lastIndex + MAX_OVERSCROLL]));
-      }
-    })
-    .onEnd(({ velocityX, velocityY }) => {
-      const scale = sharedTransform.scale.get();
-      if (isZoomed(scale)) {
-        const ranges = getPhotoPanRanges(layout, scale);
-        startMomentum(sharedTransform, 'x', velocityX, ranges.x);
-        startMomentum(sharedTransform, 'y', velocityY, ranges.y);
-        // A pinch may have started as a swipe.
-        slideToIndex(position, index);
-      } else {
-        const step = getSwipeStep(position.get() - index, -velocityX / width);
-        const nextIndex = clampValue(index + step, [0, lastIndex]);
-        slideToIndex(position, nextIndex);
-        scheduleOnRN(onIndexChange, nextIndex);
-      }
-    });
-
-  const pinch = Gesture.Pinch()
-    .withTestId('photoPinch')
-    .onChange(({ focalX, focalY, scaleChange }) => {
-      const focalPoint = { x: focalX, y: focalY };
-      writeTransform(
-        sharedTransform,
-        applyPhotoZoom(layout, readTransform(sharedTransform), focalPoint, scaleChange),
-      );
-    });
-
-  const doubleTap = Gesture.Tap()
-    .withTestId('photoDoubleTap')
-    .numberOfTaps(2)
-    .maxDistance(TAP_MAX_DISTANCE)
-    .onStart(({ x, y }) =>
-      animateTransform(
-        sharedTransform,
-        togglePhotoZoom(layout, readTransform(sharedTransform), { x, y }),
-      ),
-    );
-
+  const { pan, pinch, doubleTap } = createZoomGestures({
+    testIdPrefix: 'photo',
+    layout,
+    rules: {
+      getPanRanges: getPhotoPanRanges,
+      applyZoom: applyPhotoZoom,
+      applyDoubleTap: togglePhotoZoom,
+    },
+    sharedTransform,
+    interceptor: createSwipeInterceptor(layout.viewport.width, sharedTransform, pager),
+  });
   return Gesture.Race(Gesture.Simultaneous(pan, pinch), doubleTap);
 }

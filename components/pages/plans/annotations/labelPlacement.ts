@@ -1,5 +1,5 @@
 import { getBounds, type Point } from '@/domain/planGeometry';
-import { clampValue, type PlanView, type Range } from '@/domain/planViewport';
+import type { PlanView } from '@/domain/planViewport';
 import { listInteriorRanges } from '@/domain/polygons';
 import {
   clipSegment,
@@ -9,6 +9,7 @@ import {
   offsetPoint,
   type Segment,
 } from '@/domain/segments';
+import { clampValue, type Range } from '@/domain/viewTransform';
 import type { Size } from '@/utils/size';
 
 // Each function returns the possible centres of a label of `size`, the preferred one first.

@@ -2,11 +2,11 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { PixelRatio, View } from 'react-native';
 
+import { Layer } from '@/components/common/zoom/Layer';
+import type { SharedTransform } from '@/components/common/zoom/sharedTransform';
 import { getPageSize, type PlanPage } from '@/domain/plans';
 import { BASE_LAYER_PIXELS, getWholePageRegion } from '@/domain/planViewport';
 
-import { Layer } from './Layer';
-import type { SharedTransform } from './sharedTransform';
 import { RegionBitmap } from '../rendering/RegionBitmap';
 
 interface BaseLayerProps {

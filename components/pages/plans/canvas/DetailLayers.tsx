@@ -3,11 +3,11 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { showToast } from '@/components/common/toast';
+import { Layer } from '@/components/common/zoom/Layer';
+import type { SharedTransform } from '@/components/common/zoom/sharedTransform';
 import type { PlanPage } from '@/domain/plans';
 import { getRegionKey, type PlanRegion } from '@/domain/planViewport';
 
-import { Layer } from './Layer';
-import type { SharedTransform } from './sharedTransform';
 import { RegionBitmap } from '../rendering/RegionBitmap';
 
 interface DetailLayersProps {

@@ -5,6 +5,7 @@ import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import Svg, { G, Path } from 'react-native-svg';
 
 import { Icon } from '@/components/common/Icon';
+import { readTransform, type SharedTransform } from '@/components/common/zoom/sharedTransform';
 import { COLORS, SHADOWS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import { GRIP_OFFSET } from '@/domain/planHandles';
@@ -12,7 +13,6 @@ import { getViewPoint } from '@/domain/planViewport';
 import type { Size } from '@/utils/size';
 
 import type { HandleDrag } from './handleDrag';
-import { readTransform, type SharedTransform } from './sharedTransform';
 
 /** The distance from the target to the top and side edges of the handle's view. */
 const TARGET_INSET = 36;

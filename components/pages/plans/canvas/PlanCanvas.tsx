@@ -15,6 +15,13 @@ import { scheduleOnUI } from 'react-native-worklets';
 import useLatestCallback from 'use-latest-callback';
 
 import { LoadingState } from '@/components/common/LoadingState';
+import { Layer } from '@/components/common/zoom/Layer';
+import {
+  animateTransform,
+  cancelAnimations,
+  writeTransform,
+} from '@/components/common/zoom/sharedTransform';
+import { useViewTransform } from '@/components/common/zoom/useViewTransform';
 import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import type { PlanPage } from '@/domain/plans';
@@ -23,18 +30,15 @@ import {
   getFrameTransform,
   getRegionKey,
   type PlanView,
-  type ViewTransform,
 } from '@/domain/planViewport';
+import type { ViewTransform } from '@/domain/viewTransform';
 import type { Size } from '@/utils/size';
 
 import { BaseLayer } from './BaseLayer';
 import { DetailLayers } from './DetailLayers';
 import { DragHandle } from './DragHandle';
 import { FitButton } from './FitButton';
-import { Layer } from './Layer';
-import { animateTransform, cancelAnimations, writeTransform } from './sharedTransform';
 import { type PlanInteractions, usePlanGesture } from './usePlanGesture';
-import { useViewTransform } from './useViewTransform';
 
 export interface PlanCanvasRef {
   /** Returns the view at the end of the last gesture or animation. */

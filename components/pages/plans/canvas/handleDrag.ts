@@ -8,9 +8,11 @@ import {
 import { scheduleOnRN } from 'react-native-worklets';
 import useLatestCallback from 'use-latest-callback';
 
+import { readTransform, type SharedTransform } from '@/components/common/zoom/sharedTransform';
+import type { DragInterceptor } from '@/components/common/zoom/zoomGestures';
 import type { Point } from '@/domain/planGeometry';
 import { findGripIndex, movePosition } from '@/domain/planHandles';
-import type { PlanView, ViewTransform } from '@/domain/planViewport';
+import type { PlanView } from '@/domain/planViewport';
 import type { Size } from '@/utils/size';
 
 const NO_POSITIONS: Point[] = [];
@@ -59,32 +61,45 @@ export function useHandleDrag(handles: PlanHandles | undefined): HandleDrag {
   );
 }
 
-/** Touches the handle whose grip is under the view's `point`, if there is one. */
-export function startDrag(
-  drag: HandleDrag,
-  page: Size,
-  transform: ViewTransform,
-  point: Point,
-): void {
-  'worklet';
-  const positions = drag.positions.get();
-  const index = findGripIndex(page, transform, positions, point);
-  const position = positions[index];
-  drag.touchedHandle.set(position ? { index, position, hasMoved: false } : null);
-}
-
-export function updateDrag(drag: HandleDrag, page: Size, scale: number, offset: Point): void {
-  'worklet';
-  const handle = drag.touchedHandle.get();
-  if (!handle) return;
-  const position = movePosition(page, scale, handle.position, offset);
-  drag.touchedHandle.set({ index: handle.index, position, hasMoved: true });
-  scheduleOnRN(drag.onMove, handle.index, position);
-}
-
-export function endDrag(drag: HandleDrag): void {
+function endDrag(drag: HandleDrag): void {
   'worklet';
   const handle = drag.touchedHandle.get();
   drag.touchedHandle.set(null);
   if (handle?.hasMoved) scheduleOnRN(drag.onMoveEnd, handle.index, handle.position);
+}
+
+/** Makes a drag that starts on a grip move its handle instead of the plan. */
+export function createHandleInterceptor(
+  drag: HandleDrag,
+  page: Size,
+  sharedTransform: SharedTransform,
+): DragInterceptor {
+  return {
+    onBegin: (point) => {
+      'worklet';
+      const positions = drag.positions.get();
+      const index = findGripIndex(page, readTransform(sharedTransform), positions, point);
+      const position = positions[index];
+      drag.touchedHandle.set(position ? { index, position, hasMoved: false } : null);
+    },
+    onChange: (offset, pointerCount) => {
+      'worklet';
+      // A pinch can start with one finger on a grip.
+      if (pointerCount > 1) endDrag(drag);
+      const handle = drag.touchedHandle.get();
+      if (!handle) return false;
+      const position = movePosition(page, sharedTransform.scale.get(), handle.position, offset);
+      drag.touchedHandle.set({ index: handle.index, position, hasMoved: true });
+      scheduleOnRN(drag.onMove, handle.index, position);
+      return true;
+    },
+    onEnd: () => {
+      'worklet';
+      return drag.touchedHandle.get() !== null;
+    },
+    onFinalize: () => {
+      'worklet';
+      endDrag(drag);
+    },
+  };
 }

@@ -2,18 +2,14 @@ import { useMemo } from 'react';
 import type { ComposedGesture } from 'react-native-gesture-handler';
 import useLatestCallback from 'use-latest-callback';
 
+import type { SharedTransform } from '@/components/common/zoom/sharedTransform';
 import type { Point } from '@/domain/planGeometry';
 import { findGripIndex } from '@/domain/planHandles';
-import {
-  findPagePosition,
-  type PlanView,
-  type ViewerLayout,
-  type ViewTransform,
-} from '@/domain/planViewport';
+import { findPagePosition, type PlanView, type ViewerLayout } from '@/domain/planViewport';
+import type { ViewTransform } from '@/domain/viewTransform';
 
 import { type HandleDrag, type PlanHandles, useHandleDrag } from './handleDrag';
 import { createPlanGesture } from './planGesture';
-import type { SharedTransform } from './sharedTransform';
 
 export interface PlanTap {
   /** The view at the time of the tap. */

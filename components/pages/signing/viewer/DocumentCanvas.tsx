@@ -18,8 +18,8 @@ import {
   cancelAnimations,
   readTransform,
   writeTransform,
-} from '@/components/pages/plans/canvas/sharedTransform';
-import { useViewTransform } from '@/components/pages/plans/canvas/useViewTransform';
+} from '@/components/common/zoom/sharedTransform';
+import { useViewTransform } from '@/components/common/zoom/useViewTransform';
 import { COLORS, RADII, SHADOWS, SPACING } from '@/constants/theme';
 import {
   type DocumentLayout,

@@ -3,8 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, PixelRatio, StyleSheet, View } from 'react-native';
 
 import { Text } from '@/components/common/Text';
-import { Layer } from '@/components/pages/plans/canvas/Layer';
-import type { SharedTransform } from '@/components/pages/plans/canvas/sharedTransform';
+import { Layer } from '@/components/common/zoom/Layer';
+import type { SharedTransform } from '@/components/common/zoom/sharedTransform';
 import { COLORS, SPACING } from '@/constants/theme';
 import { type DocumentLayout, getFitScale, getPageRegion } from '@/domain/documentViewport';
 

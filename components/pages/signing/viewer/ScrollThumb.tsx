@@ -5,13 +5,10 @@ import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 
 import { Text } from '@/components/common/Text';
-import {
-  cancelAnimations,
-  type SharedTransform,
-} from '@/components/pages/plans/canvas/sharedTransform';
+import { cancelAnimations, type SharedTransform } from '@/components/common/zoom/sharedTransform';
 import { COLORS, RADII, SHADOWS, SIZES, SPACING } from '@/constants/theme';
 import { type DocumentLayout, getScrollRanges } from '@/domain/documentViewport';
-import { clampValue } from '@/domain/planViewport';
+import { clampValue } from '@/domain/viewTransform';
 
 const THUMB_SIZE = SIZES.touchTarget;
 /** Ends the track above the zoom button. */

@@ -2,10 +2,7 @@ import { useState } from 'react';
 import { useAnimatedReaction } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import {
-  readTransform,
-  type SharedTransform,
-} from '@/components/pages/plans/canvas/sharedTransform';
+import { readTransform, type SharedTransform } from '@/components/common/zoom/sharedTransform';
 import { type DocumentLayout, getPageIndex } from '@/domain/documentViewport';
 
 /** Returns the page in the middle of the viewport, also during a gesture. */

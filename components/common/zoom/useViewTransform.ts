@@ -2,7 +2,7 @@ import { useMemo, useState } from 'react';
 import { useAnimatedReaction, useSharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { isSameTransform, type ViewTransform } from '@/domain/planViewport';
+import { isSameTransform, type ViewTransform } from '@/domain/viewTransform';
 
 import { readTransform, type SharedTransform } from './sharedTransform';
 

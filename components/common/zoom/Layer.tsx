@@ -2,12 +2,13 @@ import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 
-import { getLayerTransform, type PlanRegion } from '@/domain/planViewport';
+import { getLayerTransform, type ViewTransform } from '@/domain/viewTransform';
+import type { Size } from '@/utils/size';
 
 import { readTransform, type SharedTransform } from './sharedTransform';
 
 interface LayerProps extends PropsWithChildren {
-  region: PlanRegion;
+  region: ViewTransform & Size;
   sharedTransform: SharedTransform;
 }
 

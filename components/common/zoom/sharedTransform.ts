@@ -1,14 +1,16 @@
 import { cancelAnimation, type SharedValue, withDecay, withTiming } from 'react-native-reanimated';
 
-import type { Range, ViewTransform } from '@/domain/planViewport';
+import type { Point } from '@/domain/planGeometry';
+import type { PanRanges, ViewTransform } from '@/domain/viewTransform';
 
 const TRANSFORM_KEYS = ['scale', 'x', 'y'] as const;
+const AXES = ['x', 'y'] as const;
 const ZOOM_DURATION_MS = 250;
 const MOMENTUM_DECELERATION = 0.996;
 /** In points per second. A slower release would barely move, yet delay the sharp render. */
 const MIN_MOMENTUM_VELOCITY = 80;
 
-/** The viewer's live transform, which the UI thread owns. */
+/** A viewer's live transform, which the UI thread owns. */
 export interface SharedTransform extends Record<keyof ViewTransform, SharedValue<number>> {
   isTouched: SharedValue<boolean>;
   runningAnimationCount: SharedValue<number>;
@@ -44,14 +46,20 @@ export function animateTransform(sharedTransform: SharedTransform, target: ViewT
   }
 }
 
+/** `velocity` is in view units per second. */
 export function startMomentum(
   sharedTransform: SharedTransform,
-  axis: 'x' | 'y',
-  velocity: number,
-  range: Range,
+  velocity: Point,
+  ranges: PanRanges,
 ): void {
   'worklet';
-  if (Math.abs(velocity) < MIN_MOMENTUM_VELOCITY) return;
-  const config = { velocity, clamp: range, deceleration: MOMENTUM_DECELERATION };
-  sharedTransform[axis].set(withDecay(config, registerAnimation(sharedTransform)));
+  for (const axis of AXES) {
+    if (Math.abs(velocity[axis]) < MIN_MOMENTUM_VELOCITY) continue;
+    const config = {
+      velocity: velocity[axis],
+      clamp: ranges[axis],
+      deceleration: MOMENTUM_DECELERATION,
+    };
+    sharedTransform[axis].set(withDecay(config, registerAnimation(sharedTransform)));
+  }
 }

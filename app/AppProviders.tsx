@@ -1,4 +1,3 @@
-import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
 import { StatusBar } from 'expo-status-bar';
 import type { PropsWithChildren, ReactElement } from 'react';
 import { I18nextProvider } from 'react-i18next';
@@ -8,6 +7,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider as StoreProvider } from 'react-redux';
 
 import { AdaptersContext } from '@/components/common/adaptersContext';
+import { SheetProvider } from '@/components/common/SheetProvider';
 import { ToastHost } from '@/components/common/toast';
 import { SignInOverlay } from '@/components/pages/signIn/SignInOverlay';
 import { NumberChangeToast } from '@/components/pages/sync/NumberChangeToast';
@@ -30,7 +30,7 @@ export function AppProviders({ adapters, store, children }: AppProvidersProps): 
               <KeyboardProvider>
                 <StatusBar style="dark" />
                 <SignInOverlay>
-                  <BottomSheetModalProvider>{children}</BottomSheetModalProvider>
+                  <SheetProvider>{children}</SheetProvider>
                 </SignInOverlay>
                 <ToastHost />
                 <NumberChangeToast />

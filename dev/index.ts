@@ -1,5 +1,6 @@
 import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
+import { AccessibilityInfo } from 'react-native';
 
 import { App } from '@/app/App';
 import { Services } from '@/services/redux/services';
@@ -15,6 +16,8 @@ if (!apiUrl) throw new Error('Set EXPO_PUBLIC_API_URL or the query parameter api
 
 if (parameters.get('view') === 'app') {
   keepCoveredScreenLayout();
+  // react-native-web always reports a screen reader, but cannot move its focus.
+  AccessibilityInfo.isScreenReaderEnabled = async () => false;
   const services = new Services(createBrowserAdapters(), apiUrl);
   registerRootComponent(() => createElement(App, { services }));
 } else {

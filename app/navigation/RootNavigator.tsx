@@ -9,6 +9,7 @@ import {
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { type ReactElement, useState } from 'react';
 
+import { SheetUnderlay } from '@/components/common/SheetProvider';
 import { PdfDocumentProvider } from '@/components/layout/PdfDocumentProvider';
 import { NotificationsPage } from '@/components/pages/notifications/NotificationsPage';
 import { DeletedProjectsPage } from '@/components/pages/projects/DeletedProjectsPage';
@@ -81,50 +82,52 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
       initialState={initialState ?? (draftRoutes && { routes: draftRoutes })}
       onStateChange={handleStateChange}
     >
-      <PdfDocumentProvider>
-        <Stack.Navigator screenOptions={{ headerShown: false }}>
-          {isSignedIn ? (
-            <>
-              <Stack.Screen name="Projects" component={ProjectsPage} />
-              <Stack.Screen name="DeletedProjects" component={DeletedProjectsPage} />
-              <Stack.Screen name="Notifications" component={NotificationsPage} />
-              <Stack.Screen name="Settings" component={SettingsPage} />
-              <Stack.Screen name="ProjectHome" component={ProjectHomeScreen} />
-              <Stack.Screen name="Members" component={MembersScreen} />
-              <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
-              <Stack.Screen name="Defect" component={DefectScreen} />
-              <Stack.Screen name="BuildingEditor" component={BuildingEditorScreen} />
-              <Stack.Screen name="DefectList" component={DefectListScreen} />
-              <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
-              <Stack.Screen name="PlanHistory" component={PlanHistoryScreen} />
-              <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
-              <Stack.Screen name="SignedReport" component={SignedReportScreen} />
-              <Stack.Screen name="FinalFile" component={FinalFileScreen} />
-              {/* The swipe-back gesture would compete with panning. */}
-              <Stack.Group screenOptions={{ gestureEnabled: false }}>
-                <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
-                <Stack.Screen name="PlanRevision" component={PlanRevisionScreen} />
-                <Stack.Screen name="PlanRealignment" component={PlanRealignmentScreen} />
-                <Stack.Screen name="PositionPicker" component={PositionPickerScreen} />
-                <Stack.Screen name="Signing" component={SigningScreen} />
-              </Stack.Group>
-              {/* Not native modals, which would cover the sheets and toasts on iOS. */}
-              <Stack.Group screenOptions={{ animation: 'slide_from_bottom' }}>
-                <Stack.Screen name="ProjectForm" component={ProjectFormScreen} />
-                <Stack.Screen name="ContractorForm" component={ContractorFormScreen} />
-                <Stack.Screen name="DefectForm" component={DefectFormScreen} />
-                <Stack.Screen name="BuildingSetup" component={BuildingSetupScreen} />
-                <Stack.Screen name="ContractorImport" component={ContractorImportScreen} />
-                <Stack.Screen name="NoticeSending" component={NoticeSendingScreen} />
-                <Stack.Screen name="ReportMail" component={ReportMailScreen} />
-                <Stack.Screen name="PlanImport" component={PlanImportScreen} />
-              </Stack.Group>
-            </>
-          ) : (
-            <Stack.Screen name="SignIn" component={SignInPage} />
-          )}
-        </Stack.Navigator>
-      </PdfDocumentProvider>
+      <SheetUnderlay>
+        <PdfDocumentProvider>
+          <Stack.Navigator screenOptions={{ headerShown: false }}>
+            {isSignedIn ? (
+              <>
+                <Stack.Screen name="Projects" component={ProjectsPage} />
+                <Stack.Screen name="DeletedProjects" component={DeletedProjectsPage} />
+                <Stack.Screen name="Notifications" component={NotificationsPage} />
+                <Stack.Screen name="Settings" component={SettingsPage} />
+                <Stack.Screen name="ProjectHome" component={ProjectHomeScreen} />
+                <Stack.Screen name="Members" component={MembersScreen} />
+                <Stack.Screen name="WalkThrough" component={WalkThroughScreen} />
+                <Stack.Screen name="Defect" component={DefectScreen} />
+                <Stack.Screen name="BuildingEditor" component={BuildingEditorScreen} />
+                <Stack.Screen name="DefectList" component={DefectListScreen} />
+                <Stack.Screen name="Reinspection" component={ReinspectionScreen} />
+                <Stack.Screen name="PlanHistory" component={PlanHistoryScreen} />
+                <Stack.Screen name="ReportEditor" component={ReportEditorScreen} />
+                <Stack.Screen name="SignedReport" component={SignedReportScreen} />
+                <Stack.Screen name="FinalFile" component={FinalFileScreen} />
+                {/* The swipe-back gesture would compete with panning. */}
+                <Stack.Group screenOptions={{ gestureEnabled: false }}>
+                  <Stack.Screen name="PlanViewer" component={PlanViewerScreen} />
+                  <Stack.Screen name="PlanRevision" component={PlanRevisionScreen} />
+                  <Stack.Screen name="PlanRealignment" component={PlanRealignmentScreen} />
+                  <Stack.Screen name="PositionPicker" component={PositionPickerScreen} />
+                  <Stack.Screen name="Signing" component={SigningScreen} />
+                </Stack.Group>
+                {/* Not native modals, which would cover the sheets and toasts on iOS. */}
+                <Stack.Group screenOptions={{ animation: 'slide_from_bottom' }}>
+                  <Stack.Screen name="ProjectForm" component={ProjectFormScreen} />
+                  <Stack.Screen name="ContractorForm" component={ContractorFormScreen} />
+                  <Stack.Screen name="DefectForm" component={DefectFormScreen} />
+                  <Stack.Screen name="BuildingSetup" component={BuildingSetupScreen} />
+                  <Stack.Screen name="ContractorImport" component={ContractorImportScreen} />
+                  <Stack.Screen name="NoticeSending" component={NoticeSendingScreen} />
+                  <Stack.Screen name="ReportMail" component={ReportMailScreen} />
+                  <Stack.Screen name="PlanImport" component={PlanImportScreen} />
+                </Stack.Group>
+              </>
+            ) : (
+              <Stack.Screen name="SignIn" component={SignInPage} />
+            )}
+          </Stack.Navigator>
+        </PdfDocumentProvider>
+      </SheetUnderlay>
       {/* A sibling of the sheets, so that its zIndex applies to them. */}
       <UndoBarHost />
       {isSignedIn && <NotificationTapHandler navigation={navigationRef} />}

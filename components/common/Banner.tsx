@@ -6,8 +6,10 @@ import { COLORS, RADII, SPACING, type Tone, TONES } from '@/constants/theme';
 import { Icon, type IconName } from './Icon';
 import { LinkButton } from './LinkButton';
 import { Text } from './Text';
+import { useAnnouncement } from './useAnnouncement';
 
 const VERTICAL_PADDING = 10;
+const MIN_MESSAGE_WIDTH = 176;
 
 interface BannerProps extends PropsWithChildren {
   tone: Tone;
@@ -17,7 +19,7 @@ interface BannerProps extends PropsWithChildren {
   action?: { label: string; onPress(): void };
 }
 
-/** `action` sits beside the message; `children` are link buttons below a long one. */
+/** `action` sits beside the message where both fit; `children` are link buttons below it. */
 export function Banner({
   tone,
   icon,
@@ -27,23 +29,27 @@ export function Banner({
   children,
 }: BannerProps): ReactElement {
   const { foreground, background } = TONES[tone];
+  useAnnouncement(tone === 'error' ? message : undefined);
+
   return (
     <View style={[styles.banner, { backgroundColor: COLORS[background] }]}>
       <View style={title ? styles.iconBesideTitle : null}>
         <Icon name={icon} size={20} color={foreground} />
       </View>
-      <View style={styles.content}>
-        {title ? (
-          <Text variant="heading" color={foreground}>
-            {title}
+      <View style={styles.body}>
+        <View style={styles.content}>
+          {title ? (
+            <Text variant="heading" color={foreground}>
+              {title}
+            </Text>
+          ) : null}
+          <Text role="alert" color={foreground}>
+            {message}
           </Text>
-        ) : null}
-        <Text role="alert" color={foreground}>
-          {message}
-        </Text>
-        {children ? <View style={styles.links}>{children}</View> : null}
+          {children ? <View style={styles.links}>{children}</View> : null}
+        </View>
+        {action && <LinkButton {...action} color={foreground} />}
       </View>
-      {action && <LinkButton {...action} color={foreground} />}
     </View>
   );
 }
@@ -57,7 +63,14 @@ const styles = StyleSheet.create({
     borderRadius: RADII.card,
   },
   iconBesideTitle: { alignSelf: 'flex-start', marginTop: VERTICAL_PADDING + 1 },
-  content: { flex: 1, paddingVertical: VERTICAL_PADDING },
+  body: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    columnGap: SPACING.md,
+  },
+  content: { flexGrow: 1, flexBasis: MIN_MESSAGE_WIDTH, paddingVertical: VERTICAL_PADDING },
   // The touch targets of the links extend into the padding.
   links: {
     flexDirection: 'row',

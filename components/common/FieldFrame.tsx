@@ -5,6 +5,7 @@ import { COLORS, RADII, SIZES, SPACING } from '@/constants/theme';
 
 import { useIsInSheet } from './Sheet';
 import { Text } from './Text';
+import { useAnnouncement } from './useAnnouncement';
 
 interface FieldFrameProps extends PropsWithChildren {
   label: string;
@@ -33,7 +34,7 @@ export function FieldFrame({
         ]}
       >
         <View style={styles.content}>
-          <Text variant="caption" color="secondaryText" numberOfLines={1}>
+          <Text variant="caption" color="secondaryText" numberOfLines={2}>
             {label}
           </Text>
           {children}
@@ -46,6 +47,7 @@ export function FieldFrame({
 }
 
 export function FieldError({ message }: { message?: string }): ReactElement | null {
+  useAnnouncement(message);
   if (!message) return null;
   return (
     <Text role="alert" variant="caption" color="error" style={styles.error}>

@@ -1,7 +1,14 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
 
-import { type ColorName, COLORS, INPUT_TEXT_STYLE, RADII, SPACING } from '@/constants/theme';
+import {
+  type ColorName,
+  COLORS,
+  INPUT_TEXT_STYLE,
+  MAX_FONT_SCALE,
+  RADII,
+  SPACING,
+} from '@/constants/theme';
 
 import { Icon, type IconName } from './Icon';
 
@@ -28,6 +35,7 @@ export function InlineInput({
         aria-label={label}
         placeholder={label}
         placeholderTextColor={COLORS.secondaryText}
+        maxFontSizeMultiplier={MAX_FONT_SCALE}
         style={styles.input}
         {...inputProps}
       />

@@ -32,7 +32,7 @@ export function LinkButton({
       style={[styles.button, isDisabled && styles.disabled]}
     >
       {icon && <Icon name={icon} size={16} color={color} />}
-      <Text variant="label" color={color}>
+      <Text variant="label" color={color} style={styles.label}>
         {label}
       </Text>
     </Touchable>
@@ -42,11 +42,13 @@ export function LinkButton({
 const styles = StyleSheet.create({
   button: {
     minWidth: SIZES.touchTarget,
+    maxWidth: '100%',
     minHeight: SIZES.touchTarget,
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',
     gap: SPACING.xs,
   },
+  label: { flexShrink: 1 },
   disabled: { opacity: OPACITY.disabled },
 });

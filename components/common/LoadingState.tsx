@@ -8,7 +8,7 @@ import { Text } from './Text';
 /** Covers its parent. */
 export function LoadingState({ message }: { message: string }): ReactElement {
   return (
-    <View style={[StyleSheet.absoluteFill, styles.state]}>
+    <View accessible style={[StyleSheet.absoluteFill, styles.state]}>
       <ActivityIndicator size="large" color={COLORS.primary} />
       <Text color="secondaryText">{message}</Text>
     </View>

@@ -22,16 +22,14 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 
-import { DoubleTapGuard } from './DoubleTapGuard';
-import { IconButton } from './IconButton';
 import { useOverlay } from './overlays';
+import { SHEET_ANIMATION_MS, SheetDialog } from './SheetDialog';
 import { SheetScrollView } from './SheetScrollView';
-import { Text } from './Text';
 import { useToastsAboveSheet } from './toast';
 import { useCloseOnBack } from './useCloseOnBack';
 
 // The default on iOS is a spring, whose backdrop blocks the screen until it has settled.
-const ANIMATION_CONFIGS = { duration: 250, easing: Easing.out(Easing.cubic) };
+const ANIMATION_CONFIGS = { duration: SHEET_ANIMATION_MS, easing: Easing.out(Easing.cubic) };
 
 const SheetContext = createContext(false);
 
@@ -62,7 +60,6 @@ function SheetModal({
   footerComponent,
   children,
 }: SheetProps): ReactElement {
-  const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const modalRef = useRef<BottomSheetModal>(null);
   const isPresentedRef = useRef(false);
@@ -106,28 +103,9 @@ function SheetModal({
       onDismiss={handleDismiss}
     >
       <SheetScrollView>
-        <View
-          role="dialog"
-          aria-label={title}
-          aria-modal
-          style={[
-            styles.content,
-            { paddingBottom: insets.bottom + SPACING.lg },
-            !isOpen && styles.closingContent,
-          ]}
-        >
-          <View style={styles.header}>
-            <View style={styles.titles}>
-              <Text role="heading" variant="title">
-                {title}
-              </Text>
-              {subtitle ? <Text color="secondaryText">{subtitle}</Text> : null}
-            </View>
-            <IconButton icon="close" label={t('common.close')} onPress={onClose} />
-          </View>
+        <SheetDialog title={title} subtitle={subtitle} isOpen={isOpen} onClose={onClose}>
           <SheetContext value>{children}</SheetContext>
-          <DoubleTapGuard />
-        </View>
+        </SheetDialog>
       </SheetScrollView>
     </BottomSheetModal>
   );
@@ -146,13 +124,15 @@ export const Sheet = memo(
 
 // The library's own backdrop, background and handle announce themselves in English.
 function Backdrop(props: BottomSheetBackdropProps): ReactElement {
+  const { t } = useTranslation();
   return (
     <BottomSheetBackdrop
       {...props}
       accessible={false}
       accessibilityRole="none"
       accessibilityLabel={null}
-      accessibilityHint={null}
+      // An empty hint would be replaced with the default.
+      accessibilityHint={t('common.close')}
       appearsOnIndex={0}
       disappearsOnIndex={-1}
       opacity={0.4}
@@ -183,9 +163,4 @@ const styles = StyleSheet.create({
     borderRadius: 2,
     backgroundColor: COLORS.outline,
   },
-  content: { gap: SPACING.md, paddingHorizontal: SPACING.lg },
-  // A second tap during the closing animation must not repeat an action.
-  closingContent: { pointerEvents: 'none' },
-  header: { flexDirection: 'row', alignItems: 'center', marginRight: -SPACING.sm },
-  titles: { flex: 1 },
 });

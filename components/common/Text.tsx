@@ -1,11 +1,12 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, Ref } from 'react';
 import { Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
 
-import { type ColorName, COLORS, TYPOGRAPHY } from '@/constants/theme';
+import { type ColorName, COLORS, MAX_FONT_SCALE, TYPOGRAPHY } from '@/constants/theme';
 
 interface TextProps extends NativeTextProps {
   variant?: keyof typeof TYPOGRAPHY;
   color?: ColorName;
+  ref?: Ref<NativeText>;
 }
 
 export function Text({
@@ -14,5 +15,11 @@ export function Text({
   style,
   ...props
 }: TextProps): ReactElement {
-  return <NativeText style={[TYPOGRAPHY[variant], { color: COLORS[color] }, style]} {...props} />;
+  return (
+    <NativeText
+      maxFontSizeMultiplier={MAX_FONT_SCALE}
+      style={[TYPOGRAPHY[variant], { color: COLORS[color] }, style]}
+      {...props}
+    />
+  );
 }

@@ -1,8 +1,9 @@
 import { BottomSheetTextInput } from '@gorhom/bottom-sheet';
 import { type ReactElement, useRef, useState } from 'react';
+import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, TextInput, type TextInputProps } from 'react-native';
 
-import { COLORS, INPUT_TEXT_STYLE, TYPOGRAPHY } from '@/constants/theme';
+import { COLORS, INPUT_TEXT_STYLE, MAX_FONT_SCALE, TYPOGRAPHY } from '@/constants/theme';
 
 import { FieldFrame } from './FieldFrame';
 import { useIsInSheet } from './Sheet';
@@ -13,10 +14,15 @@ export interface TextFieldProps extends Omit<TextInputProps, 'style' | 'onFocus'
 }
 
 export function TextField({ label, error, ...inputProps }: TextFieldProps): ReactElement {
+  const { t } = useTranslation();
   const [isFocused, setIsFocused] = useState(false);
   const inputRef = useRef<TextInput | null>(null);
   // BottomSheetTextInput moves the sheet above the keyboard.
   const Input = useIsInSheet() ? BottomSheetTextInput : TextInput;
+  // iOS gives a number pad a button for `returnKeyType`, whose default label is English.
+  const accessoryLabel =
+    inputProps.returnKeyType &&
+    t(inputProps.returnKeyType === 'next' ? 'common.next' : 'common.done');
 
   return (
     <Pressable accessible={false} tabIndex={-1} onPress={() => inputRef.current?.focus()}>
@@ -26,6 +32,9 @@ export function TextField({ label, error, ...inputProps }: TextFieldProps): Reac
             inputRef.current = input ?? null;
           }}
           aria-label={label}
+          accessibilityHint={error}
+          maxFontSizeMultiplier={MAX_FONT_SCALE}
+          inputAccessoryViewButtonLabel={accessoryLabel}
           placeholderTextColor={COLORS.secondaryText}
           onFocus={() => setIsFocused(true)}
           onBlur={() => setIsFocused(false)}

@@ -1,4 +1,5 @@
 import type { useFormik } from 'formik';
+import { KeyboardController } from 'react-native-keyboard-controller';
 import { string, type StringSchema } from 'yup';
 
 import { i18n } from '@/locales';
@@ -20,6 +21,13 @@ export const EMAIL_INPUT_PROPS = {
 } as const;
 
 export const NAME_INPUT_PROPS = { autoCapitalize: 'words', autoCorrect: false } as const;
+
+/** The return key moves to the next text field, and keeps the keyboard open. */
+export const NEXT_FIELD_PROPS = {
+  returnKeyType: 'next',
+  submitBehavior: 'submit',
+  onSubmitEditing: () => KeyboardController.setFocusTo('next'),
+} as const;
 
 export function createTextSchema(maxLength: number): StringSchema {
   return string()

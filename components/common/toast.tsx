@@ -1,6 +1,7 @@
 import { type ReactElement, useEffect, useState } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import { KeyboardStickyView } from 'react-native-keyboard-controller';
+import { useReducedMotion } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfigParams } from 'react-native-toast-message';
 
@@ -20,6 +21,8 @@ type ToastType = keyof typeof TOAST_TYPES;
 
 // Clears a screen's footer and the tab bar.
 const BOTTOM_OFFSET = SIZES.button + 3 * SPACING.md;
+
+const NO_ANIMATION = { type: 'timing', duration: 0 } as const;
 
 let openSheetCount = 0;
 let latestMessage: string | null = null;
@@ -68,6 +71,7 @@ const TOAST_CONFIG = { success: renderToast, info: renderToast, error: renderToa
 
 export function ToastHost(): ReactElement {
   const insets = useSafeAreaInsets();
+  const isMotionReduced = useReducedMotion();
   const [isAtBottom, setIsAtBottom] = useState(true);
   return (
     // The library's own keyboard avoidance works only on iOS.
@@ -82,6 +86,7 @@ export function ToastHost(): ReactElement {
         bottomOffset={insets.bottom + BOTTOM_OFFSET}
         topOffset={insets.top + SPACING.sm}
         onShow={() => setIsAtBottom(openSheetCount === 0)}
+        animationConfig={isMotionReduced ? NO_ANIMATION : undefined}
         avoidKeyboard={false}
         swipeable={false}
       />

@@ -9,6 +9,7 @@ import { readPdf } from '@/dev/testing/readPdf';
 import { createDraft } from '@/dev/testing/reportFactory';
 import { buildFactoryPdf, buildReportText } from '@/dev/testing/reportPdfFactory';
 import { createFactorySource } from '@/dev/testing/reportSourceFactory';
+import type { Report } from '@/types/records';
 
 import { buildReportPdf } from './buildReportPdf';
 import { PAGE_SIZE } from './pdf/styles';
@@ -171,14 +172,34 @@ it('reports progress that rises from 0 to 1', async () => {
   expect([fractions[0], fractions.at(-1)]).toEqual([0, 1]);
 });
 
-it('keeps every signature box on a page when there are many signatories', async () => {
-  const factory = new ProjectFactory();
-  createDraft(factory);
-  for (let order = 1; order < 15; order++)
-    factory.createRecord('signatory', { order, name: 'W'.repeat(255) });
+describe('the signatures of 15 signatories', () => {
+  const SIGNED_DOCUMENT = 'Handover report of 08.01.2027, version 1 · Résidence du Lac';
+  let signatureBoxes: Report['signatureBoxes'];
+  let boxPageTexts: string[];
 
-  const { signatureBoxes } = await buildFactoryPdf(factory);
+  beforeAll(async () => {
+    const factory = new ProjectFactory();
+    factory.createRecord('defect');
+    createDraft(factory);
+    for (let order = 1; order < 15; order++) {
+      factory.createRecord('signatory', { order, name: 'W'.repeat(255) });
+    }
+    const pdf = await buildFactoryPdf(factory, { language: 'en' });
+    const pages = await readPdf(pdf.bytes, 0.1);
+    signatureBoxes = pdf.signatureBoxes;
+    boxPageTexts = signatureBoxes.map(({ pageIndex }) => pages[pageIndex]!.text);
+  });
 
-  expect(signatureBoxes).toHaveLength(15);
-  expect(signatureBoxes.filter(({ y, height }) => y + height > PAGE_SIZE.height)).toEqual([]);
+  it('keep every box on a page', () => {
+    expect(signatureBoxes).toHaveLength(15);
+    expect(signatureBoxes.filter(({ y, height }) => y + height > PAGE_SIZE.height)).toEqual([]);
+  });
+
+  it('name the signed document on every page that has a box', () => {
+    expect(boxPageTexts.filter((text) => !text.includes(SIGNED_DOCUMENT))).toEqual([]);
+  });
+
+  it('repeat the result above the first box', () => {
+    expect(boxPageTexts[0]).toContain('Works accepted with minor defects · 1 minor defect');
+  });
 });

@@ -79,7 +79,7 @@ export async function buildReportPdf(
   const writeDefects = report.kind === 'clearance' ? writeClearanceDefects : writeUnits;
   await writeDefects(context, defects, getStepReporter('defects'));
   writeHandoverItems(context);
-  const signatureBoxes = writeSignatureBoxes(context);
+  const signatureBoxes = writeSignatureBoxes(context, defects);
   await getStepReporter('defects')(1);
   layout.drawFooters((numbers) => t('reportPdf.pageNumber', numbers));
   await getStepReporter('defects')(1);

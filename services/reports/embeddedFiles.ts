@@ -81,6 +81,11 @@ export class EmbeddedFiles {
     });
   }
 
+  /** Whether `embedPhoto` or `embedPlan` has resolved to `null` for `key`. */
+  isMissing(key: string): boolean {
+    return this.unavailableKeys.has(key) || this.oversizedKeys.has(key);
+  }
+
   /** Only an embedded plan's bytes are kept, since a plan can take many megabytes. */
   private loadPlan(key: string): Promise<Uint8Array | null> {
     return this.loadFile({ projectId: this.projectId, key, format: 'pdf' });

@@ -27,6 +27,8 @@ export interface FileSelection {
   printedPlans: MarkedPlan[];
   /** Plans without a marker that the report only names. */
   omittedPlans: MarkedPlan[];
+  /** Plans that are unavailable or exceed the upload limit. */
+  missingPlans: MarkedPlan[];
   photos: Photo[];
   omittedPhotoIds: Set<string>;
 }
@@ -123,9 +125,11 @@ export async function loadFilesWithinBudget(
   const omittedPlans = report.scopeContractorId
     ? optionalPlans
     : await embedOptionalPlans(context, optionalPlans, narrowProgress(reportProgress, 0.9, 1));
+  const selectedPlans = plans.filter((plan) => !omittedPlans.includes(plan));
   return {
-    printedPlans: plans.filter((plan) => !omittedPlans.includes(plan)),
+    printedPlans: selectedPlans.filter(({ plan }) => !files.isMissing(plan.pdfKey)),
     omittedPlans,
+    missingPlans: selectedPlans.filter(({ plan }) => files.isMissing(plan.pdfKey)),
     photos: photoGroups.flat(),
     omittedPhotoIds,
   };

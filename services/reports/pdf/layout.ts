@@ -10,8 +10,6 @@ import { appendPage, getPageCount } from './pageTree';
 import { CONTENT_RIGHT, CONTENT_WIDTH, PAGE_MARGIN, PAGE_SIZE, TEXT_STYLES } from './styles';
 import { buildTextBlock, type Paragraph, splitTypedText, type TextBlock } from './textBlock';
 
-export type { Paragraph };
-
 const RUNNING_HEADER_TOP = 24;
 const FOOTER_BOTTOM = PAGE_SIZE.height - 24;
 const FOOTER_GAP = 16;
@@ -81,10 +79,11 @@ export class PdfLayout {
   }
 
   /** Runs `writeContent`, and prints the result of `getLabel` at the top of each page that it adds. */
-  writeWithContinuationLabel(getLabel: () => string, writeContent: () => void): void {
+  writeWithContinuationLabel<Result>(getLabel: () => string, writeContent: () => Result): Result {
     this.getContinuationLabel = getLabel;
-    writeContent();
+    const result = writeContent();
     this.getContinuationLabel = undefined;
+    return result;
   }
 
   wrapParagraphs(paragraphs: Paragraph[], width = CONTENT_WIDTH): TextBlock {

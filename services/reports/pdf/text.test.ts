@@ -72,7 +72,8 @@ describe('long text', () => {
   });
 
   it('prints a long footer in full', async () => {
-    const factory = createDefect({});
+    // The description fills the page, so that only the footer names the project.
+    const factory = createDefect({ description: 'Line\n'.repeat(60) });
     factory.project.name = 'W'.repeat(255);
 
     const page = await renderReportPage(factory, 1);

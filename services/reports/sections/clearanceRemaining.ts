@@ -7,8 +7,8 @@ import type { ProgressReporter } from '@/services/plans/progress';
 import { groupBy } from '@/utils/collections';
 import { formatDate } from '@/utils/dates';
 
-import type { Paragraph } from '../pdf/layout';
 import { CONTENT_RIGHT, TEXT_STYLES } from '../pdf/styles';
+import type { Paragraph } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
 import { listReasonParagraphs } from './clearanceText';
 import { formatDeadline } from './deadlineText';

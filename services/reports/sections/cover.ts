@@ -6,16 +6,15 @@ import { joinParts } from '@/utils/text';
 import { CONTENT_WIDTH, CORNER_RADIUS, PAGE_MARGIN } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
 import type { FileSelection } from '../sizeBudget';
-import { writeClearanceResult } from './clearanceResult';
-import { writeConclusion } from './conclusion';
 import { writeLetterhead } from './letterhead';
 import { listOmissionNotes } from './omissionNotes';
 import { listPartyRows } from './parties';
+import { describeResult, listResultParagraphs } from './reportResult';
+import { wrapResultBox, writeResultBox } from './resultBox';
 import { measureTotals, wrapTotals, writeTotals } from './totals';
 
 const MAX_PHOTO_HEIGHT = 290;
 const MIN_PHOTO_HEIGHT = 200;
-const RESULT_HEIGHT = 88;
 const TITLE_GAP = 22;
 const GAP = 14;
 
@@ -61,9 +60,11 @@ export async function writeCover(
   defects: DefectDetails[],
   selection: FileSelection,
 ): Promise<void> {
-  const { layout, report, t } = context;
+  const { layout, t } = context;
   const hasProvisionalNumber = defects.some(({ defect }) => !isConfirmed(defect));
   const partyRows = listPartyRows(context);
+  const result = describeResult(context, defects);
+  const resultBox = wrapResultBox(layout, listResultParagraphs(result));
   const notes = layout.wrapParagraphs([
     ...listOmissionNotes(context, selection),
     ['secondary', hasProvisionalNumber ? t('reportPdf.provisionalNumbers') : ''],
@@ -74,14 +75,13 @@ export async function writeCover(
   await writeLetterhead(context);
   writeTitle(context);
   const partiesHeight = partyRows.reduce((sum, row) => sum + layout.measureRow(...row), 0);
-  const textHeight = GAP + partiesHeight + GAP + RESULT_HEIGHT + notesGap + notes.height;
+  const textHeight = GAP + partiesHeight + GAP + resultBox.height + notesGap + notes.height;
   const freeHeight = layout.getFreeHeight() - textHeight;
   await writeBuildingPhoto(context, getPhotoHeight(freeHeight, measureTotals(totals)));
 
   for (const row of partyRows) layout.writeRow(...row);
   layout.cursorY += GAP;
-  if (report.kind === 'clearance') writeClearanceResult(context, defects);
-  else writeConclusion(context, defects);
+  writeResultBox(layout, resultBox, result.tone);
   layout.cursorY += notesGap;
   layout.writeBlock(notes);
   writeTotals(context, totals);

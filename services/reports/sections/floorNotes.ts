@@ -4,7 +4,7 @@ import { CLOSED_STATUSES, getDisplayedStatus } from '@/domain/reinspection';
 import type { MarkedPlan } from '@/domain/reportPlans';
 import type { Defect } from '@/types/records';
 
-import type { Paragraph } from '../pdf/layout';
+import type { Paragraph } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
 
 /** Names the floor's defects that have no marker, and the markers that have no entry in the report. */

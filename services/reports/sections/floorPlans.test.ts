@@ -3,8 +3,8 @@ import { matchPoint } from '@/dev/testing/alignmentFactory';
 import { findColorBounds } from '@/dev/testing/pdfQueries';
 import { createPlan } from '@/dev/testing/planFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import { getPixelColor, type RenderedPage } from '@/dev/testing/readPdf';
-import { buildReportText, renderReportPage } from '@/dev/testing/reportPdfFactory';
+import { getPixelColor, readPdf, type RenderedPage } from '@/dev/testing/readPdf';
+import { buildFactoryPdf, buildReportText, renderReportPage } from '@/dev/testing/reportPdfFactory';
 import type { Defect } from '@/types/records';
 
 const PLAN_QUARTER_COLOR = '#00FF00';
@@ -107,6 +107,16 @@ it('names the floors without a marker in the report of one contractor', async ()
 
   expect(text).toContain('plans are not printed: 1er étage (revision A)');
   expect(text).not.toContain('Floor plan');
+});
+
+it('names an unavailable plan on the cover, and gives it no page', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('plan');
+
+  const pages = await readPdf((await buildFactoryPdf(factory, { language: 'en' })).bytes, 0.1);
+
+  expect(pages[0]!.text).toContain('The plan “1er étage”, revision A, was not available');
+  expect(pages.filter(({ text }) => text.includes('Floor plan'))).toEqual([]);
 });
 
 it('keeps a marker at its position in the enlarged extract', async () => {

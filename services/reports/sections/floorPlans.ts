@@ -10,12 +10,7 @@ import { CONTENT_WIDTH } from '../pdf/styles';
 import type { ReportContext } from '../reportContext';
 import { listFloorNotes } from './floorNotes';
 import { listExtractOutlines, writePlanExtracts } from './planExtracts';
-import {
-  FIGURE_FOOTER_HEIGHT,
-  getFreeFrameHeight,
-  writeMissingPlanNotice,
-  writePlanFigure,
-} from './planFigure';
+import { FIGURE_FOOTER_HEIGHT, getFreeFrameHeight, writePlanFigure } from './planFigure';
 import { getMarkerArea, MAX_MARKERS_PER_FIGURE, SMALL_MARKER_RADIUS } from './planMarkers';
 
 // Longer notes continue on the next page instead of shrinking the plan further.
@@ -96,8 +91,7 @@ export async function writeFloorPlans(
       joinParts([floorLabel, t('reportPlans.floorPlan')]),
       getRequiredHeight(markedPlan) + FIGURE_FOOTER_HEIGHT,
     );
-    const isMissing = await writeMissingPlanNotice(context, markedPlan);
-    if (!isMissing) await writeFloorPlan(context, markedPlan, listedDefects, reportFloorProgress);
+    await writeFloorPlan(context, markedPlan, listedDefects, reportFloorProgress);
     await reportFloorProgress(1);
   }
 }

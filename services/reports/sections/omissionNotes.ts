@@ -1,7 +1,8 @@
 import { getFloorLabel } from '@/domain/labels';
+import type { MarkedPlan } from '@/domain/reportPlans';
 import { groupBy } from '@/utils/collections';
 
-import type { Paragraph } from '../pdf/layout';
+import type { Paragraph } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
 import type { FileSelection } from '../sizeBudget';
 
@@ -25,9 +26,18 @@ function formatPlanNote({ report, t }: ReportContext, { omittedPlans }: FileSele
   return t('reportPlans.omittedPlans', { floors: floors.join(', ') });
 }
 
+export function buildMissingPlanNote(
+  { files, report, t }: ReportContext,
+  { floor, plan: { pdfKey, revision } }: MarkedPlan,
+): Paragraph {
+  const key = files.oversizedKeys.has(pdfKey) ? 'reportPlans.oversized' : 'reportPlans.unavailable';
+  return ['warning', t(key, { floor: getFloorLabel(floor, report.language), revision })];
+}
+
 /** Tells which photos and plans the report does not print. */
 export function listOmissionNotes(context: ReportContext, selection: FileSelection): Paragraph[] {
   return [
+    ...selection.missingPlans.map((plan) => buildMissingPlanNote(context, plan)),
     ['secondary', formatPhotoNote(context, selection)],
     ['secondary', formatPlanNote(context, selection)],
   ];

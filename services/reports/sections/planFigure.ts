@@ -34,18 +34,6 @@ export function getFreeFrameHeight({ layout }: ReportContext): number {
   return Math.floor(layout.getFreeHeight() - FIGURE_FOOTER_HEIGHT);
 }
 
-/** Writes a notice and resolves to `true` if the report cannot show the plan. */
-export async function writeMissingPlanNotice(
-  { layout, files, report, t }: ReportContext,
-  { floor, plan: { pdfKey, revision } }: MarkedPlan,
-): Promise<boolean> {
-  if (await files.embedPlan(pdfKey)) return false;
-  const key = files.oversizedKeys.has(pdfKey) ? 'reportPlans.oversized' : 'reportPlans.unavailable';
-  const notice = t(key, { floor: getFloorLabel(floor, report.language), revision });
-  layout.writeParagraphs([['warning', notice]]);
-  return true;
-}
-
 /** Draws a plan as vectors, with its markers, a caption and a legend. */
 export async function writePlanFigure(
   context: ReportContext,

@@ -1,14 +1,19 @@
 import { translateTerm } from '@/domain/catalogues/reportTerms';
-import { listSignatories } from '@/domain/reports';
+import type { DefectDetails } from '@/domain/defectDetails';
+import { findRecord } from '@/domain/projectTables';
+import { getReportDate, listSignatories } from '@/domain/reports';
+import { getScopeLabel } from '@/domain/reportScope';
 import { SIGNATURE_SIZE } from '@/domain/signatures';
 import type { Report, Signatory } from '@/types/records';
 import { splitIntoChunks } from '@/utils/collections';
+import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
-import { HEADING_HEIGHT } from '../pdf/layout';
 import { CONTENT_WIDTH, PAGE_MARGIN, TEXT_STYLES } from '../pdf/styles';
 import type { TextBlock } from '../pdf/textBlock';
 import type { ReportContext } from '../reportContext';
+import { describeResult } from './reportResult';
+import { wrapResultBox, writeResultBox } from './resultBox';
 
 const COLUMN_COUNT = 2;
 const GAP = 16;
@@ -45,9 +50,10 @@ function writeBoxRow(
   { layout }: ReportContext,
   { columns, labelHeight, height }: BoxRow,
 ): Report['signatureBoxes'] {
+  layout.cursorY += ROW_GAP;
   layout.ensureSpace(height);
   const top = layout.cursorY;
-  layout.cursorY += height + ROW_GAP;
+  layout.cursorY += height;
 
   return columns.map(({ signatoryId, x, label }) => {
     const box = { x, y: top + labelHeight + LABEL_GAP, width: BOX_WIDTH, height: BOX_HEIGHT };
@@ -57,18 +63,45 @@ function writeBoxRow(
   });
 }
 
+/** Names the report by its kind, date, version and scope. */
+function formatSignedDocument({ tables, project, report, t }: ReportContext): string {
+  return joinParts([
+    t('reportPdf.signedDocument', {
+      title: t(`reportPdf.titles.${report.kind}`),
+      date: formatDate(getReportDate(report)),
+      version: report.versionNumber,
+    }),
+    project.name,
+    getScopeLabel(tables, report, report.language),
+    findRecord(tables.contractor, report.scopeContractorId)?.company,
+  ]);
+}
+
 /**
- * Writes an empty box per signatory, all on one page if one page holds them. Returns the boxes, in
- * points from their page's top left.
+ * Writes what is signed and an empty box per signatory, all on one page if one page holds them.
+ * Returns the boxes, in points from their page's top left.
  */
-export function writeSignatureBoxes(context: ReportContext): Report['signatureBoxes'] {
+export function writeSignatureBoxes(
+  context: ReportContext,
+  defects: DefectDetails[],
+): Report['signatureBoxes'] {
   const { layout, tables, report, t } = context;
+  const signedDocument = formatSignedDocument(context);
+  const { conclusion, defectCounts, tone } = describeResult(context, defects);
+  const summaryBox = wrapResultBox(layout, [
+    ['secondary', t('reportPdf.signatureScope')],
+    ['body', signedDocument],
+    ['emphasis', joinParts([conclusion, defectCounts])],
+  ]);
   const rows = splitIntoChunks(listSignatories(tables, report.id), COLUMN_COUNT).map(
     (signatories) => measureBoxRow(context, signatories),
   );
-  const totalHeight = rows.reduce((sum, { height }) => sum + height + ROW_GAP, 0);
-  const emptyPageHeight = layout.getFreeHeight() + layout.cursorY - PAGE_MARGIN;
-  const fitsOnOnePage = HEADING_HEIGHT + totalHeight <= emptyPageHeight;
-  layout.writeHeading(t('signedPdf.signatures'), fitsOnOnePage ? totalHeight : rows[0]?.height);
-  return rows.flatMap((row) => writeBoxRow(context, row));
+  const totalHeight = rows.reduce((sum, { height }) => sum + ROW_GAP + height, summaryBox.height);
+
+  layout.writeHeading(t('signedPdf.signatures'), totalHeight);
+  writeResultBox(layout, summaryBox, tone);
+  return layout.writeWithContinuationLabel(
+    () => signedDocument,
+    () => rows.flatMap((row) => writeBoxRow(context, row)),
+  );
 }

@@ -1,5 +1,5 @@
 import type { DefectDetails } from '@/domain/defectDetails';
-import { getPosition } from '@/domain/defects';
+import { listPlansWithMarkers } from '@/domain/reportPlans';
 import { getUnitTitle, groupByUnit } from '@/domain/reportScope';
 import type { ProgressReporter } from '@/services/plans/progress';
 
@@ -10,8 +10,13 @@ import { writeUnitExtracts } from './unitExtracts';
 const MIN_SHARED_PAGE_HEIGHT = 380;
 
 /** In a report without plans, the totals would otherwise be alone on their page. */
-function canSharePage({ layout }: ReportContext, unitDefects: DefectDetails[]): boolean {
-  const hasExtract = unitDefects.some(({ defect }) => getPosition(defect));
+function canSharePage(
+  { layout, files, tables }: ReportContext,
+  unitDefects: DefectDetails[],
+): boolean {
+  const hasExtract = listPlansWithMarkers(tables, unitDefects).some(
+    ({ plan }) => !files.isMissing(plan.pdfKey),
+  );
   return (
     !hasExtract && layout.getPageIndex() > 0 && layout.getFreeHeight() >= MIN_SHARED_PAGE_HEIGHT
   );

@@ -1,4 +1,5 @@
 import type { Contractor, Language, Room } from '@/types/records';
+import { getOrCreate } from '@/utils/cache';
 import { foldText, normalizeForSearch, splitQuery } from '@/utils/text';
 
 import type { DefectDetails } from './defectDetails';
@@ -21,6 +22,10 @@ function parseNumbers(query: string): number[] {
   const text = normalizeForSearch(query);
   if (!SEPARATORS_PATTERN.test(text.replace(NUMBER_PATTERN, ''))) return [];
   return (text.match(/\d+/g) ?? []).map(Number);
+}
+
+function foldContractor({ company, cfcCode }: Contractor): string {
+  return foldText(`${company} ${cfcCode}`);
 }
 
 /** Searches defects as a reader of `language` sees them. Each text is normalised once. */
@@ -78,33 +83,17 @@ export class DefectSearch {
 
   private indexDefect(details: DefectDetails): SearchTexts {
     const { defect, contractor } = details;
-    const title = getDefectTitle(defect, this.language);
+    const translatedTitle = getDefectTitle(defect, this.language);
+    const title =
+      translatedTitle === defect.title ? defect.title : `${translatedTitle} ${defect.title}`;
     const texts = {
-      title: this.foldTitle(title === defect.title ? title : `${title} ${defect.title}`),
+      title: getOrCreate(this.textByTitle, title, foldText),
       location: this.getLocationText(details),
-      contractor: contractor ? this.getContractorText(contractor) : '',
+      contractor: contractor ? getOrCreate(this.textByContractor, contractor, foldContractor) : '',
       description: defect.description && foldText(defect.description),
     };
     this.textsByDetails.set(details, texts);
     return texts;
-  }
-
-  private foldTitle(title: string): string {
-    let text = this.textByTitle.get(title);
-    if (text === undefined) {
-      text = foldText(title);
-      this.textByTitle.set(title, text);
-    }
-    return text;
-  }
-
-  private getContractorText(contractor: Contractor): string {
-    let text = this.textByContractor.get(contractor);
-    if (text === undefined) {
-      text = foldText(`${contractor.company} ${contractor.cfcCode}`);
-      this.textByContractor.set(contractor, text);
-    }
-    return text;
   }
 
   private getLocationText({ room, unit, floor }: DefectDetails): string {

@@ -7,11 +7,11 @@ interface Cache<Key, Value> {
 export function getOrCreate<Key, Value>(
   cache: Cache<Key, Value>,
   key: Key,
-  createValue: () => Value,
+  createValue: (key: Key) => Value,
 ): Value {
   const cachedValue = cache.get(key);
   if (cachedValue !== undefined) return cachedValue;
-  const value = createValue();
+  const value = createValue(key);
   cache.set(key, value);
   return value;
 }

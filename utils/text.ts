@@ -1,3 +1,5 @@
+import { getOrCreate } from './cache';
+
 const naturalCollator = new Intl.Collator('fr', { numeric: true });
 
 /** Sorts `A-2` before `A-10`. */
@@ -20,14 +22,13 @@ const foldedCharacters = new Map([
   ['ß', 'ss'],
 ]);
 
+function removeAccents(character: string): string {
+  const baseText = character.normalize('NFD').replace(ACCENT_PATTERN, '');
+  return foldedCharacters.get(baseText) ?? baseText;
+}
+
 function foldCharacter(character: string): string {
-  let foldedText = foldedCharacters.get(character);
-  if (foldedText === undefined) {
-    const baseText = character.normalize('NFD').replace(ACCENT_PATTERN, '');
-    foldedText = foldedCharacters.get(baseText) ?? baseText;
-    foldedCharacters.set(character, foldedText);
-  }
-  return foldedText;
+  return getOrCreate(foldedCharacters, character, removeAccents);
 }
 
 /** Removes case, accents, ligatures and the kind of apostrophe. */

@@ -18,12 +18,12 @@ it.each<BulkEdit>([
   expect(changes.map(({ payload }) => payload)).toEqual([{ [edit.field]: edit.value }]);
 });
 
-it('skips a compliant defect', () => {
+it('skips a closed defect', () => {
   const defect = factory.createRecord('defect', { status: 'compliant' });
 
   expect(previewBulkEdit([defect], REASSIGNMENT)).toMatchObject({
     changedDefects: [],
-    compliantCount: 1,
+    closedCount: 1,
   });
 });
 

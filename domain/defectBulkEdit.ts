@@ -17,7 +17,7 @@ export interface BulkEditPreview {
   /** Changed defects with a reported fix or a non-compliant result, which the server reopens. */
   reopenedCount: number;
   /** Skipped, because they record who fixed what and by when. */
-  compliantCount: number;
+  closedCount: number;
   /** Skipped, because they already have the value. */
   unchangedCount: number;
 }
@@ -30,7 +30,7 @@ export function previewBulkEdit(defects: Defect[], edit: BulkEdit): BulkEditPrev
     edit,
     changedDefects,
     reopenedCount: edit.field === 'contractorId' ? inProgressCount : 0,
-    compliantCount: defects.length - openDefects.length,
+    closedCount: defects.length - openDefects.length,
     unchangedCount: openDefects.length - changedDefects.length,
   };
 }

@@ -41,7 +41,7 @@ export function BulkEditSheet({
   // The save changes `defects`, which must not change the counts of the closing sheet.
   const [submittedPreview, setSubmittedPreview] = useState<BulkEditPreview>();
   const preview = submittedPreview ?? previewBulkEdit(defects, edit);
-  const { changedDefects, reopenedCount, compliantCount, unchangedCount } = preview;
+  const { changedDefects, reopenedCount, closedCount, unchangedCount } = preview;
   const changedCount = changedDefects.length;
   const isContractorDeleted =
     edit.field === 'contractorId' && edit.value !== null && !(edit.value in tables.contractor);
@@ -58,12 +58,10 @@ export function BulkEditSheet({
 
   function getValueLabel(): string {
     switch (edit.field) {
-      case 'contractorId': {
-        const contractor = findRecord(tables.contractor, edit.value);
-        return getAssigneeLabel(contractor);
-      }
+      case 'contractorId':
+        return getAssigneeLabel(findRecord(tables.contractor, edit.value));
       case 'dueDate':
-        return edit.value ? formatDate(edit.value) : t('defectList.bulkEdit.noDueDate');
+        return edit.value ? formatDate(edit.value) : t('defectScreen.noDueDate');
       case 'priority':
         return t(`defects.priorities.${edit.value}`);
     }
@@ -75,7 +73,7 @@ export function BulkEditSheet({
       isOpen={sheet.isOpen && !isContractorDeleted}
       title={t(`defectList.bulkEdit.titles.${edit.field}`)}
       subtitle={t('defectList.selection.count', {
-        count: changedCount + compliantCount + unchangedCount,
+        count: changedCount + closedCount + unchangedCount,
       })}
     >
       <FieldFrame label={t(`defectList.bulkEdit.fields.${edit.field}`)}>
@@ -88,11 +86,11 @@ export function BulkEditSheet({
           message={t('defectList.bulkEdit.reopened', { count: reopenedCount })}
         />
       )}
-      {compliantCount > 0 && (
+      {closedCount > 0 && (
         <Banner
           tone="success"
           icon="checkCircle"
-          message={t('defectList.bulkEdit.closed', { count: compliantCount })}
+          message={t('defectList.bulkEdit.closed', { count: closedCount })}
         />
       )}
       {unchangedCount > 0 && (

@@ -32,9 +32,23 @@ it.each<[string, ValuePairs, string, string]>([
   ['Délai', { dueDate: ['2027-02-01', null] }, '01.02.2027', 'Sans délai'],
   ['Priorité', { priority: ['medium', 'high'] }, 'Moyenne', 'Haute'],
   ['Gravité', { severity: ['minor', 'major'] }, 'Mineur', 'Majeur'],
-  ['État', { status: ['fix_reported', 'open'] }, 'Correction annoncée', 'Ouvert'],
+  ['Statut', { status: ['fix_reported', 'open'] }, 'Correction annoncée', 'Ouvert'],
 ])('describes the old and new values of "%s"', (label, valuePairs, oldText, newText) => {
   expect(describeEvent(valuePairs).values).toEqual([{ label, oldText, newText }]);
+});
+
+it.each([
+  ['translates a catalogue title', 'Silikonfuge erneuern', 'Joint silicone à refaire'],
+  ['keeps a title that only resembles a catalogue title', 'carreau ebreche', 'carreau ebreche'],
+  [
+    'keeps the stored text when both titles have one translation',
+    'Parkett zerkratzt',
+    'Parkett zerkratzt',
+  ],
+])('%s', (_name, storedTitle, expectedText) => {
+  const { values } = describeEvent({ title: ['Parquet rayé', storedTitle] });
+
+  expect(values).toMatchObject([{ oldText: 'Parquet rayé', newText: expectedText }]);
 });
 
 it.each<[string, ValuePairs]>([

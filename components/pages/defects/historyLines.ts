@@ -1,5 +1,6 @@
 import type { ParseKeys, TFunction } from 'i18next';
 
+import { translateCatalogueTitle } from '@/domain/catalogues/defects';
 import { type FieldChange, findFieldChange, type HistoryEntry } from '@/domain/defectHistory';
 import type { RecordLookup } from '@/domain/defectHistoryQueue';
 import { getLocationLabel } from '@/domain/labels';
@@ -29,7 +30,7 @@ const LABEL_KEYS = {
   title: 'defects.fields.title',
   roomId: 'defects.fields.location',
   contractorId: 'defects.fields.contractor',
-  status: 'defectScreen.fields.status',
+  status: 'defectList.fields.status',
   dueDate: 'defects.fields.dueDate',
   priority: 'defects.fields.priority',
   severity: 'defects.fields.severity',
@@ -46,6 +47,7 @@ function formatValue(
   const text = String(value ?? '');
   switch (field) {
     case 'title':
+      return translateCatalogueTitle(text, language);
     case 'description':
       return text || t('defectScreen.history.empty');
     case 'roomId': {
@@ -72,11 +74,14 @@ function listValueLines(entry: HistoryEntry, context: TextContext): ValueLine[] 
     const change = findFieldChange(entry, field);
     // Every other kind names the status in its heading.
     if (!change || (field === 'status' && entry.kind !== 'updated')) return [];
-    return {
-      label: context.t(LABEL_KEYS[field]),
-      oldText: formatValue(field, change.oldValue, context),
-      newText: formatValue(field, change.newValue, context),
-    };
+    const label = context.t(LABEL_KEYS[field]);
+    const oldText = formatValue(field, change.oldValue, context);
+    const newText = formatValue(field, change.newValue, context);
+    // Two translations of one catalogue title differ only in the language that they were stored in.
+    if (field === 'title' && oldText === newText) {
+      return { label, oldText: String(change.oldValue), newText: String(change.newValue) };
+    }
+    return { label, oldText, newText };
   });
 }
 

@@ -1,4 +1,5 @@
 import { LANGUAGES } from '@/constants/languages';
+import type { Language } from '@/types/records';
 import { normalizeForSearch } from '@/utils/text';
 
 import { COMMON_AREA_DEFECTS } from './commonAreas';
@@ -42,4 +43,10 @@ export function findCatalogueDefect(normalizedTitle: string): CatalogueDefect | 
     ),
   );
   return entriesByTitle.get(normalizedTitle);
+}
+
+/** Returns `title` in `language` if it equals a catalogue title in any language, else unchanged. */
+export function translateCatalogueTitle(title: string, language: Language): string {
+  const entry = findCatalogueDefect(normalizeForSearch(title));
+  return entry && LANGUAGES.some((other) => entry[other] === title) ? entry[language] : title;
 }

@@ -48,6 +48,17 @@ it('opens with the filter of its preset', async () => {
   expect(screen.getByText('1 défaut sur 3')).toBeVisible();
 });
 
+it('labels the flag of a high priority for screen readers', async () => {
+  const urgentFactory = new ProjectFactory();
+  const params = {
+    projectId: urgentFactory.createRecord('defect', { priority: 'high' }).projectId,
+  };
+
+  await renderScreen('DefectList', params, { factory: urgentFactory });
+
+  expect(screen.getByRole('img', { name: 'Priorité haute' })).toBeVisible();
+});
+
 it('offers to show all defects when none matches', async () => {
   const { pressControl } = await renderList({ contractorId: tiler.id });
 

@@ -111,7 +111,7 @@ const SummaryContent = memo(function SummaryContent({
             {title}
           </Text>
           {defect.priority === 'high' && isOpen(defect) && (
-            <View role="img" aria-label={t('defectScreen.highPriority')}>
+            <View accessible role="img" aria-label={t('defectScreen.highPriority')}>
               <Icon name="flag" size={16} color="error" />
             </View>
           )}

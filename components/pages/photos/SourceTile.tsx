@@ -54,8 +54,13 @@ export function SourceTile({
 export function PendingTile({ style }: Pick<SourceTileProps, 'style'>): ReactElement {
   const { t } = useTranslation();
   return (
-    <View style={[styles.tile, styles.pendingTile, style]}>
-      <ActivityIndicator aria-label={t('photos.storing')} color={COLORS.primary} />
+    <View
+      accessible
+      aria-busy
+      aria-label={t('photos.storing')}
+      style={[styles.tile, styles.pendingTile, style]}
+    >
+      <ActivityIndicator color={COLORS.primary} />
     </View>
   );
 }

@@ -44,7 +44,11 @@ export function CameraControls({
               />
             )}
             {isStoring && (
-              <ActivityIndicator aria-label={t('photos.storing')} color={COLORS.inverseText} />
+              <ActivityIndicator
+                accessible
+                aria-label={t('photos.storing')}
+                color={COLORS.inverseText}
+              />
             )}
           </View>
         )}

@@ -1,6 +1,12 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import type { Report } from '@/types/records';
 
-import { arrangeUnits, getColumnCount, getFloorLabelWidth } from './buildingGrid';
+import {
+  arrangeUnits,
+  collectSignedUnitIds,
+  getColumnCount,
+  getFloorLabelWidth,
+} from './buildingGrid';
 
 it.each([
   { apartmentCount: 0, hasCommonAreas: true, rowLengths: [1] },
@@ -41,4 +47,29 @@ it('widens the column of floor labels for a long word', () => {
 
 it('does not widen the column of floor labels for several short words', () => {
   expect(getFloorLabelWidth(['2ème étage nord'], 1)).toBe(getFloorLabelWidth(['Rez'], 1));
+});
+
+describe('collectSignedUnitIds', () => {
+  function createSignedHandover(fields: Partial<Report>) {
+    const factory = new ProjectFactory();
+    factory.createRecord('floor', { id: 'floor-id' });
+    for (const id of ['unit-id', 'neighbour-id']) factory.createRecord('unit', { id });
+    factory.createRecord('report', { kind: 'handover', status: 'signed', ...fields });
+    return factory.tables;
+  }
+
+  it.each<[string, Partial<Report>, string[]]>([
+    ['the unit of a handover', { scopeUnitId: 'unit-id' }, ['unit-id']],
+    [
+      'all units of the floor of a handover',
+      { scopeFloorId: 'floor-id' },
+      ['unit-id', 'neighbour-id'],
+    ],
+    ['no unit for the whole building', {}, []],
+    ['no unit for a draft', { scopeUnitId: 'unit-id', status: 'draft' }, []],
+    ['no unit for a clearance', { scopeUnitId: 'unit-id', kind: 'clearance' }, []],
+    ['no unit for one contractor', { scopeUnitId: 'unit-id', scopeContractorId: 'id' }, []],
+  ])('returns %s', (_, fields, expectedIds) => {
+    expect([...collectSignedUnitIds(createSignedHandover(fields))]).toEqual(expectedIds);
+  });
 });

@@ -1,4 +1,4 @@
-import type { Unit } from '@/types/records';
+import type { ProjectTables, Unit } from '@/types/records';
 
 import { isApartment } from './building';
 
@@ -43,4 +43,19 @@ export function arrangeUnits(units: Unit[], columnCount: number): Unit[][] {
     else lastRow.push(commonAreas);
   }
   return rows;
+}
+
+/** Returns the units whose own handover, or that of their floor, is signed for all contractors. */
+export function collectSignedUnitIds(tables: Pick<ProjectTables, 'report' | 'unit'>): Set<string> {
+  const scopeIds = new Set(
+    Object.values(tables.report)
+      .filter(({ kind, status }) => kind === 'handover' && status === 'signed')
+      .filter(({ scopeContractorId }) => scopeContractorId === null)
+      .flatMap(({ scopeUnitId, scopeFloorId }) => scopeUnitId ?? scopeFloorId ?? []),
+  );
+  return new Set(
+    Object.values(tables.unit)
+      .filter(({ id, floorId }) => scopeIds.has(id) || (floorId !== null && scopeIds.has(floorId)))
+      .map(({ id }) => id),
+  );
 }

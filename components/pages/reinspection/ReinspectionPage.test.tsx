@@ -259,7 +259,7 @@ it('goes from an apartment’s walk-through to the next apartment', async () => 
   factory.createRecord('room');
   factory.createRecord('defect', { title: 'Tache' });
   await renderScreen('WalkThrough', { projectId: factory.projectId, unitId }, { factory });
-  await pressControl('Contrôler');
+  await pressControl(/à contrôler$|^Contrôle des corrections$/);
   await pressControl('Conforme');
 
   await pressControl(/^Continuer.*A-12/);

@@ -1,5 +1,5 @@
 import { FlashList } from '@shopify/flash-list';
-import { type PropsWithChildren, type ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { useLanguage } from '@/components/common/useLanguage';
@@ -12,6 +12,7 @@ import { selectDefectsByUnitId } from '@/services/redux/selectors';
 import { FloorRow } from './FloorRow';
 import type { BuildingActions } from './useBuildingActions';
 import { useFloorUnits } from './useFloorUnits';
+import { useSignedUnitIds } from './useSignedUnitIds';
 
 interface BuildingGridProps extends PropsWithChildren {
   projectId: string;
@@ -24,6 +25,7 @@ export function BuildingGrid({ projectId, actions, children }: BuildingGridProps
   const { fontScale } = useWindowDimensions();
   const floors = useFloorUnits(projectId);
   const defectsByUnitId = useAppSelector((state) => selectDefectsByUnitId(state, projectId));
+  const signedUnitIds = useSignedUnitIds(projectId);
   const labels = floors.map(({ floor }) => getShortFloorLabel(floor, language));
   const labelWidth = getFloorLabelWidth(labels, fontScale);
 
@@ -35,6 +37,7 @@ export function BuildingGrid({ projectId, actions, children }: BuildingGridProps
         <FloorRow
           {...item}
           defectsByUnitId={defectsByUnitId}
+          signedUnitIds={signedUnitIds}
           labelWidth={labelWidth}
           isFirst={index === 0}
           isLast={index === floors.length - 1}
@@ -51,5 +54,5 @@ export function BuildingGrid({ projectId, actions, children }: BuildingGridProps
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.xs },
-  header: { gap: SPACING.md, paddingBottom: SPACING.md },
+  header: { paddingBottom: SPACING.md },
 });

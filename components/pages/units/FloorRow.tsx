@@ -22,6 +22,7 @@ const HORIZONTAL_INSET = 2 * SPACING.lg + 2 * SPACING.md;
 
 interface FloorRowProps extends FloorUnits {
   defectsByUnitId: Map<string | undefined, Defect[]>;
+  signedUnitIds: Set<string>;
   labelWidth: number;
   isFirst: boolean;
   isLast: boolean;
@@ -33,6 +34,7 @@ export function FloorRow({
   floor,
   units,
   defectsByUnitId,
+  signedUnitIds,
   labelWidth,
   isFirst,
   isLast,
@@ -52,7 +54,8 @@ export function FloorRow({
       style={[styles.floor, isFirst && styles.firstFloor, isLast && styles.lastFloor]}
     >
       <Touchable
-        aria-label={t('buildingEditor.openMenu', { name })}
+        role={actions ? 'button' : 'heading'}
+        aria-label={actions ? t('buildingEditor.openMenu', { name }) : name}
         disabled={!actions}
         onPress={() => actions?.openFloorMenu(floor)}
         style={[styles.label, { width: labelWidth }]}
@@ -71,6 +74,7 @@ export function FloorRow({
                 key={columnIndex}
                 unit={unit}
                 counts={countDefects(defectsByUnitId.get(unit.id) ?? [])}
+                isSigned={signedUnitIds.has(unit.id)}
                 isCompact={row.length > REGULAR_COLUMN_COUNT}
                 onLongPress={actions?.openUnitMenu}
               />

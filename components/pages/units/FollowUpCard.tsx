@@ -1,19 +1,27 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
 import type { DefectCounts } from '@/domain/defects';
 import { useIsReadOnly } from '@/services/redux/hooks';
 
 interface FollowUpCardProps {
   projectId: string;
+  /** Limits the re-inspection and the disputes to one unit. */
+  unitId?: string;
   counts: DefectCounts;
 }
 
 /** Leads to the re-inspection and to the disputes. */
-export function FollowUpCard({ projectId, counts }: FollowUpCardProps): ReactElement | null {
+export function FollowUpCard({
+  projectId,
+  unitId,
+  counts,
+}: FollowUpCardProps): ReactElement | null {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
   const navigation = useStackNavigation();
@@ -23,29 +31,39 @@ export function FollowUpCard({ projectId, counts }: FollowUpCardProps): ReactEle
   if (!showsReinspection && disputedCount === 0) return null;
 
   return (
-    <ListCard>
-      {showsReinspection && (
-        <ListRow
-          icon="clipboardCheck"
-          tone={hasFixes ? 'warning' : 'primary'}
-          title={
-            hasFixes
-              ? t('units.summary.fixesToCheck', { count: fixReportedCount })
-              : t('reinspection.title')
-          }
-          onPress={
-            isReadOnly ? undefined : () => navigation.navigate('Reinspection', { projectId })
-          }
-        />
-      )}
-      {disputedCount > 0 && (
-        <ListRow
-          icon="chat"
-          tone="warning"
-          title={t('disputes.toSettle', { count: disputedCount })}
-          onPress={() => navigation.navigate('DefectList', { projectId, preset: 'disputed' })}
-        />
-      )}
-    </ListCard>
+    <View style={styles.container}>
+      <ListCard>
+        {showsReinspection && (
+          <ListRow
+            icon="clipboardCheck"
+            tone={hasFixes ? 'warning' : 'primary'}
+            title={
+              hasFixes
+                ? t('units.summary.fixesToCheck', { count: fixReportedCount })
+                : t('reinspection.title')
+            }
+            onPress={
+              isReadOnly
+                ? undefined
+                : () => navigation.navigate('Reinspection', { projectId, unitId })
+            }
+          />
+        )}
+        {disputedCount > 0 && (
+          <ListRow
+            icon="chat"
+            tone="warning"
+            title={t('disputes.toSettle', { count: disputedCount })}
+            onPress={() =>
+              navigation.navigate('DefectList', { projectId, unitId, preset: 'disputed' })
+            }
+          />
+        )}
+      </ListCard>
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  container: { marginBottom: SPACING.md },
+});

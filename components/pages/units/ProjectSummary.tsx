@@ -73,7 +73,7 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
 
 const styles = StyleSheet.create({
   // The touch targets of the link and the tags supply the vertical spacing.
-  card: { gap: SPACING.xs, paddingTop: 10, paddingBottom: 6 },
+  card: { gap: SPACING.xs, marginBottom: SPACING.md, paddingTop: 10, paddingBottom: 6 },
   header: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
   total: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 6 },
   tags: { minHeight: 6, flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACING.sm },

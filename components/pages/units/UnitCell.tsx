@@ -13,10 +13,13 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { isApartment } from '@/domain/building';
 import { type DefectCounts, getProgress } from '@/domain/defects';
 import type { Unit } from '@/types/records';
+import { joinParts } from '@/utils/text';
 
 interface UnitCellProps {
   unit: Unit;
   counts: DefectCounts;
+  /** Whether its handover report is signed. */
+  isSigned: boolean;
   /** Abbreviates the count, for a narrow cell. */
   isCompact: boolean;
   onLongPress?(unit: Unit): void;
@@ -33,6 +36,7 @@ function arePropsEqual(
 export const UnitCell = memo(function UnitCell({
   unit,
   counts,
+  isSigned,
   isCompact,
   onLongPress,
 }: UnitCellProps): ReactElement {
@@ -51,16 +55,23 @@ export const UnitCell = memo(function UnitCell({
 
   return (
     <Touchable
-      aria-label={`${label} ${countText}`}
+      aria-label={joinParts([`${label} ${countText}`, isSigned && t('units.signed')])}
+      accessibilityActions={
+        onLongPress && [{ name: 'longpress', label: t('buildingEditor.openMenu', { name: label }) }]
+      }
+      onAccessibilityAction={() => onLongPress?.(unit)}
       onPress={() =>
         navigation.navigate('WalkThrough', { projectId: unit.projectId, unitId: unit.id })
       }
       onLongPress={onLongPress && handleLongPress}
       style={[styles.cell, styles[progress], isCompact && styles.compactCell]}
     >
-      <Text variant="label" numberOfLines={isApartment(unit) ? 2 : 1}>
-        {label}
-      </Text>
+      <View style={styles.title}>
+        <Text variant="label" numberOfLines={isApartment(unit) ? 2 : 1} style={styles.label}>
+          {label}
+        </Text>
+        {isSigned && <Icon name="signature" size={16} color="success" />}
+      </View>
       <Text variant="caption" color="secondaryText" style={progress !== 'none' && styles.count}>
         {isCompact && progress !== 'none'
           ? t(`units.shortCounts.${progress}`, { count })
@@ -115,6 +126,9 @@ const styles = StyleSheet.create({
   none: { borderStyle: 'dashed', borderColor: COLORS.outline },
   open: { borderColor: COLORS.background, backgroundColor: COLORS.background },
   done: { borderColor: COLORS.successTint, backgroundColor: COLORS.successTint },
+  // The icon wraps below a label that fills the cell.
+  title: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
+  label: { flexGrow: 1, flexShrink: 1 },
   count: { flexGrow: 1, marginBottom: 6 },
   centeredCell: {
     flexDirection: 'row',

@@ -1,4 +1,4 @@
-import { screen, within } from '@testing-library/react-native';
+import { act, fireEvent, screen, within } from '@testing-library/react-native';
 
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
@@ -79,6 +79,20 @@ it('opens the list of overdue defects from their tag', async () => {
   expect(screen.queryByText('Rayure')).not.toBeOnTheScreen();
 });
 
+it('opens the menu of an apartment through its accessibility action', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('unit', { label: 'A-11' });
+  await renderUnitsTab(factory);
+
+  await act(async () =>
+    fireEvent(screen.getByRole('button', { name: /^A-11/ }), 'accessibilityAction', {
+      nativeEvent: { actionName: 'longpress' },
+    }),
+  );
+
+  expect(await screen.findByRole('button', { name: 'Renommer' })).toBeOnTheScreen();
+});
+
 it('sets up the building from the empty state', async () => {
   const { user } = await renderUnitsTab(new ProjectFactory());
 
@@ -154,7 +168,18 @@ describe('the editor', () => {
     await user.press(screen.getByRole('button', { name: 'Actions : Rez' }));
     await user.press(await screen.findByRole('button', { name: 'Supprimer' }));
 
-    expect(await screen.findByText('1 défaut y est relevé')).toBeOnTheScreen();
+    expect(await screen.findByRole('button', { name: /^1 défaut y est relevé/ })).toBeOnTheScreen();
+  });
+
+  it('still shows the apartments when the project becomes read-only', async () => {
+    const { services, unit } = await renderEditor();
+    const { replica } = services.getWorkspace();
+
+    await act(() =>
+      replica.commitMutation(() => ({ values: { readOnlyProjectIds: [unit.projectId] } })),
+    );
+
+    expect(screen.getByText('Box')).toBeOnTheScreen();
   });
 });
 

@@ -6,6 +6,7 @@ import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
 import { CardSegment } from '@/components/common/CardSegment';
 import { KEYBOARD_OFFSET } from '@/components/layout/ScrollContent';
 import { DefectRow } from '@/components/pages/defects/DefectRow';
+import { FollowUpCard } from '@/components/pages/units/FollowUpCard';
 import { COLORS, SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { useIsReadOnly } from '@/services/redux/hooks';
@@ -15,6 +16,7 @@ import { groupBy } from '@/utils/collections';
 import { RoomCreator } from './RoomCreator';
 import { RoomHeader } from './RoomHeader';
 import { RoomsEmptyState } from './RoomsEmptyState';
+import type { UnitContent } from './useUnitContent';
 
 /** The header of `room`, or with `details` one of its defects. */
 interface RoomListItem {
@@ -35,15 +37,19 @@ function renderScrollView(props: ScrollViewProps): ReactElement {
   return <KeyboardAwareScrollView {...props} bottomOffset={KEYBOARD_OFFSET} />;
 }
 
-interface RoomListProps {
+interface RoomListProps extends UnitContent {
   unit: Unit;
-  rooms: Room[];
-  defects: DefectDetails[];
   onOpenMenu(room: Room): void;
 }
 
 /** One card of defects for each room, then the field that adds a room. */
-export function RoomList({ unit, rooms, defects, onOpenMenu }: RoomListProps): ReactElement {
+export function RoomList({
+  unit,
+  rooms,
+  defects,
+  counts,
+  onOpenMenu,
+}: RoomListProps): ReactElement {
   const isReadOnly = useIsReadOnly(unit.projectId);
   const listRef = useRef<FlashListRef<RoomListItem>>(null);
   const items = useMemo(() => listItems(rooms, defects), [rooms, defects]);
@@ -68,6 +74,9 @@ export function RoomList({ unit, rooms, defects, onOpenMenu }: RoomListProps): R
       renderItem={({ item, index }) => (
         <Row {...item} isLast={items[index + 1]?.room !== item.room} onOpenMenu={onOpenMenu} />
       )}
+      ListHeaderComponent={
+        <FollowUpCard projectId={unit.projectId} unitId={unit.id} counts={counts} />
+      }
       ListFooterComponent={footer}
       renderScrollComponent={renderScrollView}
       keyboardShouldPersistTaps="handled"

@@ -13,7 +13,6 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { UnitMenu } from '@/components/pages/units/editor/UnitMenu';
 import { useRecordMenu } from '@/components/pages/units/editor/useRecordMenu';
 import { useUnitTitle } from '@/components/pages/units/useUnitTitle';
-import { countDefects } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
@@ -39,13 +38,12 @@ function WalkThrough({ unit }: { unit: Unit }): ReactElement {
   const language = useLanguage();
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
-  const { rooms, defects } = useUnitContent(unit);
+  const { rooms, defects, counts } = useUnitContent(unit);
   const title = useUnitTitle(unit);
   const [unitMenu, openUnitMenu] = useSheet();
   const roomMenu = useRecordMenu(tables.room);
   const floor = findRecord(tables.floor, unit.floorId);
-  const defectRecords = defects.map(({ defect }) => defect);
-  const { openCount, totalCount } = countDefects(defectRecords);
+  const { openCount, totalCount } = counts;
 
   const header = (
     <Header
@@ -63,12 +61,18 @@ function WalkThrough({ unit }: { unit: Unit }): ReactElement {
       />
     </Header>
   );
-  const footer = <WalkThroughFooter unit={unit} defects={defectRecords} />;
+  const footer = <WalkThroughFooter unit={unit} />;
 
   return (
     <>
       <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
-        <RoomList unit={unit} rooms={rooms} defects={defects} onOpenMenu={roomMenu.openMenu} />
+        <RoomList
+          unit={unit}
+          rooms={rooms}
+          defects={defects}
+          counts={counts}
+          onOpenMenu={roomMenu.openMenu}
+        />
       </Screen>
       <UnitMenu {...unitMenu} unit={unit} onDelete={navigation.goBack} />
       {roomMenu.record && <RoomMenu {...roomMenu.sheet} room={roomMenu.record} rooms={rooms} />}

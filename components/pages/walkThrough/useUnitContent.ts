@@ -2,14 +2,18 @@ import { useMemo } from 'react';
 
 import { listRooms } from '@/domain/building';
 import type { DefectDetails } from '@/domain/defectDetails';
+import { countDefects, type DefectCounts } from '@/domain/defects';
 import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
 import type { Room, Unit } from '@/types/records';
 
-/** Returns the unit's rooms in order, and its defects by ascending number. */
-export function useUnitContent({ id: unitId, projectId }: Unit): {
+export interface UnitContent {
   rooms: Room[];
+  /** By ascending number. */
   defects: DefectDetails[];
-} {
+  counts: DefectCounts;
+}
+
+export function useUnitContent({ id: unitId, projectId }: Unit): UnitContent {
   const roomTable = useProjectTables(projectId).room;
   const projectDefects = useDefectDetails(projectId);
   const rooms = useMemo(() => listRooms({ room: roomTable }, unitId), [roomTable, unitId]);
@@ -17,5 +21,5 @@ export function useUnitContent({ id: unitId, projectId }: Unit): {
     () => projectDefects.filter(({ unit }) => unit?.id === unitId),
     [projectDefects, unitId],
   );
-  return { rooms, defects };
+  return { rooms, defects, counts: countDefects(defects.map(({ defect }) => defect)) };
 }

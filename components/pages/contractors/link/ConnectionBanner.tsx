@@ -19,8 +19,9 @@ export function ConnectionBanner({
   const { t } = useTranslation();
   const status = useAppSelector(({ sync }) => sync.connectionStatus);
 
-  if (errorKey)
+  if (errorKey) {
     return <Banner tone="error" icon="error" title={errorTitle} message={t(errorKey)} />;
+  }
   if (status === 'offline') {
     return <Banner tone="warning" icon="cloudOff" message={t('contractorLinks.offline')} />;
   }

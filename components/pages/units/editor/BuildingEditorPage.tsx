@@ -18,6 +18,7 @@ import type { StackParams } from '@/types/navigation';
 import { joinParts } from '@/utils/text';
 
 import { BuildingEmptyState } from '../BuildingEmptyState';
+import { BuildingGrid } from '../BuildingGrid';
 import { useBuildingActions } from '../useBuildingActions';
 import { useFloorUnits } from '../useFloorUnits';
 import { FloorCard } from './FloorCard';
@@ -55,24 +56,28 @@ export function BuildingEditorPage({ projectId }: StackParams['BuildingEditor'])
     </>
   );
 
+  function renderContent(): ReactElement {
+    if (floors.length === 0) return <BuildingEmptyState projectId={projectId} actions={actions} />;
+    if (!actions) return <BuildingGrid projectId={projectId} actions={null} />;
+    return (
+      <FlashList
+        data={floors}
+        keyExtractor={({ floor }) => floor.id}
+        renderItem={({ item }) => <FloorCard {...item} actions={actions} />}
+        ListHeaderComponent={
+          <Text color="secondaryText" style={styles.hint}>
+            {t('buildingEditor.hint')}
+          </Text>
+        }
+        maintainVisibleContentPosition={{ disabled: true }}
+        contentContainerStyle={styles.list}
+      />
+    );
+  }
+
   return (
     <Screen header={header} footer={actions ? buttons : <ReadOnlyNotice />}>
-      {actions && floors.length > 0 ? (
-        <FlashList
-          data={floors}
-          keyExtractor={({ floor }) => floor.id}
-          renderItem={({ item }) => <FloorCard {...item} actions={actions} />}
-          ListHeaderComponent={
-            <Text color="secondaryText" style={styles.hint}>
-              {t('buildingEditor.hint')}
-            </Text>
-          }
-          maintainVisibleContentPosition={{ disabled: true }}
-          contentContainerStyle={styles.list}
-        />
-      ) : (
-        <BuildingEmptyState projectId={projectId} actions={actions} />
-      )}
+      {renderContent()}
       {sheets}
       <FloorOrderSheet {...orderSheet} projectId={projectId} />
       <ScreenTapGuard />

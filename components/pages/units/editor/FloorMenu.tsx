@@ -5,6 +5,7 @@ import { MenuSheet } from '@/components/common/MenuSheet';
 import type { SheetState } from '@/components/common/Sheet';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { buildFloorRename } from '@/domain/buildingEditing';
 import { getFloorLabel } from '@/domain/labels';
@@ -23,6 +24,7 @@ interface FloorMenuProps extends SheetState {
 export function FloorMenu({ floor, onAddUnit, ...menu }: FloorMenuProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
+  const navigation = useStackNavigation();
   const tables = useProjectTables(floor.projectId);
   const [renameSheet, openRenameSheet] = useSheet();
   const [orderSheet, openOrderSheet] = useSheet();
@@ -30,12 +32,17 @@ export function FloorMenu({ floor, onAddUnit, ...menu }: FloorMenuProps): ReactE
   const name = getFloorLabel(floor, language);
   const otherFloors = Object.values(tables.floor).filter(({ id }) => id !== floor.id);
 
+  function showDefects(): void {
+    navigation.navigate('DefectList', { projectId: floor.projectId, floorId: floor.id });
+  }
+
   return (
     <>
       <MenuSheet
         {...menu}
         title={name}
         actions={[
+          { icon: 'list', title: t('units.summary.openList'), onSelect: showDefects },
           { icon: 'add', title: t('units.addApartment'), onSelect: () => onAddUnit(floor) },
           { icon: 'edit', title: t('buildingEditor.rename'), onSelect: openRenameSheet },
           {
@@ -61,7 +68,7 @@ export function FloorMenu({ floor, onAddUnit, ...menu }: FloorMenuProps): ReactE
         buildRename={(label) => buildFloorRename(floor, label, language)}
       />
       <FloorOrderSheet {...orderSheet} projectId={floor.projectId} />
-      <DeletionSheet {...deletionSheet} record={floor} name={name} />
+      <DeletionSheet {...deletionSheet} record={floor} name={name} onShowDefects={showDefects} />
     </>
   );
 }

@@ -1,3 +1,8 @@
+import type { FilePath } from './fileSystem';
+
+/** Holds the latest PDF of `shareHtmlAsPdf`. expo-print chooses the name, on iOS and Android. */
+export const PRINT_DIRECTORY: FilePath = 'cache/Print';
+
 /** The page of `shareHtmlAsPdf`, in PDF points. Android takes the margin from `@page` instead. */
 export const PRINT_PAGE = { width: 595, height: 842, margin: 40 };
 

@@ -1,4 +1,5 @@
 import type { Adapters } from '@/services/adapters';
+import { PRINT_DIRECTORY } from '@/services/adapters/sharing';
 import { FileStore } from '@/services/files/fileStore';
 import { SHARED_FILE_DIRECTORY } from '@/services/files/sharedFileCache';
 import { AccountStorage } from '@/services/storage/accountStorage';
@@ -19,7 +20,7 @@ export async function deleteAccountData(
   // Files first: on a full disk, the removal of the entries needs the space.
   await adapters.fileSystem.deleteDirectory('cache/plans');
   await adapters.fileSystem.deleteDirectory(SHARED_FILE_DIRECTORY);
-  await adapters.fileSystem.deleteDirectory('cache/Print');
+  await adapters.fileSystem.deleteDirectory(PRINT_DIRECTORY);
   await new FileStore(adapters.fileSystem, userId).deleteAllFiles();
   await new AccountStorage(adapters, userId).removeAllEntries();
 }

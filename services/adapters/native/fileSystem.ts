@@ -17,6 +17,22 @@ function resolveTargetFile(path: FilePath): File {
   return file;
 }
 
+/** Lets `write` fill a temporary file, and moves that file to `path` only after a success. */
+async function writeAtomically(
+  path: FilePath,
+  write: (partialFile: File) => unknown,
+): Promise<void> {
+  const partialFile = resolveTargetFile(`${path}.partial`);
+  try {
+    await write(partialFile);
+    await partialFile.move(resolveFile(path), { overwrite: true });
+  } catch (error) {
+    // On a full disk, the partial file would keep the remaining space.
+    if (partialFile.exists) partialFile.delete();
+    throw error;
+  }
+}
+
 export const fileSystem: FileSystem = {
   // iOS returns null when it cannot read the volume's attributes.
   getAvailableByteCount: async () => Paths.availableDiskSpace ?? Infinity,
@@ -25,36 +41,32 @@ export const fileSystem: FileSystem = {
 
   readFile: (path) => resolveFile(path).bytes(),
 
-  async writeFile(path, bytes) {
-    const partialFile = resolveTargetFile(`${path}.partial`);
-    partialFile.write(bytes);
-    // Android writes with one FileChannel.write call, which can stop short on a full disk.
-    if (partialFile.size !== bytes.length) {
-      partialFile.delete();
-      throw new Error(`Incomplete write of ${bytes.length} bytes to path "${path}"`);
-    }
-    await partialFile.move(resolveFile(path), { overwrite: true });
-  },
+  writeFile: (path, bytes) =>
+    writeAtomically(path, (partialFile) => {
+      partialFile.write(bytes);
+      // Android writes with one FileChannel.write call, which can stop short on a full disk.
+      if (partialFile.size !== bytes.length) {
+        throw new Error(`Incomplete write of ${bytes.length} bytes to path "${path}"`);
+      }
+    }),
 
   async downloadFile(path, { url, headers, signal, onProgress }) {
-    const partialFile = resolveTargetFile(`${path}.partial`);
     try {
-      await File.downloadFileAsync(url, partialFile, {
-        headers,
-        signal,
-        idempotent: true,
-        onProgress: onProgress && (({ bytesWritten }) => onProgress(bytesWritten)),
-      });
+      await writeAtomically(path, (partialFile) =>
+        File.downloadFileAsync(url, partialFile, {
+          headers,
+          signal,
+          idempotent: true,
+          onProgress: onProgress && (({ bytesWritten }) => onProgress(bytesWritten)),
+        }),
+      );
+      return 200;
     } catch (error) {
-      // Android streams into the target, and keeps what it has written.
-      if (partialFile.exists) partialFile.delete();
       // The library reports an error status only in its message.
       const statusCode = /response has status:? (\d+)/.exec(String(error))?.[1];
       if (!statusCode) throw error;
       return Number(statusCode);
     }
-    await partialFile.move(resolveFile(path), { overwrite: true });
-    return 200;
   },
 
   async appendToFile(path, bytes) {

@@ -7,6 +7,7 @@ const EDGE_LENGTH = 8;
 const OPTIONS = { maxEdge: EDGE_LENGTH, quality: 1, flattensAlpha: true };
 
 const mockFiles = new Map<string, Uint8Array>();
+const mockReleaseContext = jest.fn();
 
 jest.mock('expo-file-system', () => ({
   File: jest.fn((uri: string) => ({
@@ -29,7 +30,14 @@ jest.mock('expo-image-manipulator', () => ({
           return { uri };
         },
       };
-      const context = { release: jest.fn(), resize: () => context, renderAsync: async () => image };
+      const context = {
+        release: mockReleaseContext,
+        resize: () => context,
+        async renderAsync() {
+          if (!mockFiles.has(sourceUri)) throw new Error('Loading bitmap failed');
+          return image;
+        },
+      };
       return context;
     },
   },
@@ -37,6 +45,7 @@ jest.mock('expo-image-manipulator', () => ({
 
 beforeEach(() => {
   const transparentPixels = new ArrayBuffer(EDGE_LENGTH * EDGE_LENGTH * 4);
+  mockReleaseContext.mockClear();
   mockFiles.clear();
   mockFiles.set(
     SOURCE_URI,
@@ -53,6 +62,21 @@ it('hands white pixels to the JPEG encoder in place of transparent ones', async 
 
 it('deletes its cache files', async () => {
   await imageEncoder.encodeJpeg(SOURCE_URI, OPTIONS);
+
+  expect([...mockFiles.keys()]).toEqual([SOURCE_URI]);
+});
+
+it('releases the native context when the image cannot be decoded', async () => {
+  const encoding = imageEncoder.encodeJpeg('file:///missing.jpg', OPTIONS);
+
+  await expect(encoding).rejects.toThrow('Loading bitmap failed');
+  expect(mockReleaseContext).toHaveBeenCalledTimes(1);
+});
+
+it('deletes its cache file when the PNG cannot be flattened', async () => {
+  mockFiles.set(SOURCE_URI, Uint8Array.of(0));
+
+  await expect(imageEncoder.encodeJpeg(SOURCE_URI, OPTIONS)).rejects.toBeDefined();
 
   expect([...mockFiles.keys()]).toEqual([SOURCE_URI]);
 });

@@ -40,9 +40,11 @@ async function encodeOpaqueImage(
   const saveOptions = { format: SaveFormat.JPEG, compress: quality };
   const { uri, width, height } = await saveResizedImage(sourceUri, maxEdge, saveOptions);
   const file = new File(uri);
-  const bytes = await file.bytes();
-  file.delete();
-  return { bytes, width, height };
+  try {
+    return { bytes: await file.bytes(), width, height };
+  } finally {
+    file.delete();
+  }
 }
 
 /**

@@ -12,6 +12,7 @@ jest.mock('expo-notifications', () => ({
   clearLastNotificationResponse: jest.fn(),
   getLastNotificationResponse: jest.fn(),
   getPermissionsAsync: jest.fn(),
+  requestPermissionsAsync: jest.fn(),
   scheduleNotificationAsync: jest.fn(),
   setNotificationChannelAsync: jest.fn(),
   setNotificationHandler: jest.fn(),
@@ -57,6 +58,24 @@ it.each([
   library.getPermissionsAsync.mockResolvedValue(response);
 
   expect(await presenter.getPermission()).toBe(expectedPermission);
+});
+
+it('asks for alerts and sounds, but not for the badge', async () => {
+  library.getPermissionsAsync.mockResolvedValue({ granted: false, canAskAgain: true });
+
+  await presenter.requestPermission();
+
+  expect(library.requestPermissionsAsync).toHaveBeenCalledWith({
+    ios: { allowAlert: true, allowSound: true },
+  });
+});
+
+it('does not ask again after a final refusal', async () => {
+  library.getPermissionsAsync.mockResolvedValue({ granted: false, canAskAgain: false });
+
+  await presenter.requestPermission();
+
+  expect(library.requestPermissionsAsync).not.toHaveBeenCalled();
 });
 
 it('posts to a channel with a translated name, which only Android has', async () => {

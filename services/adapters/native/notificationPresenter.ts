@@ -39,7 +39,9 @@ export function createNotificationPresenter(): NotificationPresenter {
       // Android 13 prompts only once the app has a channel.
       await updateChannel();
       const { granted, canAskAgain } = await Notifications.getPermissionsAsync();
-      if (!granted && canAskAgain) await Notifications.requestPermissionsAsync();
+      if (granted || !canAskAgain) return;
+      // The default also asks for the icon's badge, which the app never sets.
+      await Notifications.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } });
     },
 
     async showNotification({ title, body, target }) {

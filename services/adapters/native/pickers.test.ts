@@ -45,3 +45,10 @@ it('returns no PDF when the picker is cancelled', async () => {
 
   expect(await pickers.pickPdf()).toBeNull();
 });
+
+it('rejects when a picked document cannot be copied', async () => {
+  const error = new Error('Failed to read the selected document');
+  jest.mocked(getDocumentAsync).mockRejectedValue(error);
+
+  await expect(pickers.pickSpreadsheet()).rejects.toBe(error);
+});

@@ -34,6 +34,15 @@ describe('shareHtmlAsPdf', () => {
     expect(jest.mocked(shareAsync).mock.lastCall?.[0]).toMatch(/\/list\.pdf$/);
   });
 
+  it('shares nothing when the PDF cannot be rendered', async () => {
+    jest.mocked(shareAsync).mockClear();
+    jest.mocked(printToFileAsync).mockRejectedValueOnce(new Error('PDF not rendered'));
+
+    await expect(sharing.shareHtmlAsPdf('<p></p>', 'list.pdf')).rejects.toThrow('not rendered');
+
+    expect(shareAsync).not.toHaveBeenCalled();
+  });
+
   it('keeps only the latest PDF on the device', async () => {
     await sharing.shareHtmlAsPdf('<p></p>', 'first.pdf');
 

@@ -1,12 +1,11 @@
-import { Directory, File, Paths } from 'expo-file-system';
+import { File } from 'expo-file-system';
 import { printAsync, printToFileAsync } from 'expo-print';
 import { shareAsync, type SharingOptions } from 'expo-sharing';
 import { Share } from 'react-native';
 
-import { PRINT_PAGE, type SharedFormat, type Sharing } from '../sharing';
-
-/** Where expo-print writes, inside the cache directory, on iOS and Android. */
-const PRINT_DIRECTORY_NAME = 'Print';
+import { PRINT_DIRECTORY, PRINT_PAGE, type SharedFormat, type Sharing } from '../sharing';
+import { hasErrorCode } from './errorCodes';
+import { fileSystem } from './fileSystem';
 
 const OPTIONS_BY_FORMAT: Record<SharedFormat, SharingOptions> = {
   pdf: { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' },
@@ -31,8 +30,7 @@ export const sharing: Sharing = {
 
   async shareHtmlAsPdf(html, fileName) {
     // An Android recipient can read a PDF after `shareAsync` resolves, so the next call deletes it.
-    const outputDirectory = new Directory(Paths.cache, PRINT_DIRECTORY_NAME);
-    if (outputDirectory.exists) outputDirectory.delete();
+    await fileSystem.deleteDirectory(PRINT_DIRECTORY);
 
     const { width, height, margin } = PRINT_PAGE;
     const { uri } = await printToFileAsync({
@@ -43,9 +41,9 @@ export const sharing: Sharing = {
       // Android's WebView would apply the system font scale.
       textZoom: 100,
     });
-    const outputFile = new File(outputDirectory, fileName);
-    await new File(uri).move(outputFile);
-    await shareFile(outputFile.uri, 'pdf');
+    const sharedUri = await fileSystem.getFileUri(`${PRINT_DIRECTORY}/${fileName}`);
+    await new File(uri).move(new File(sharedUri));
+    await shareFile(sharedUri, 'pdf');
   },
 
   async printPdf(uri) {
@@ -53,7 +51,7 @@ export const sharing: Sharing = {
       await printAsync({ uri });
     } catch (error) {
       // iOS rejects with this code when the user closes the dialog.
-      if ((error as { code?: string }).code !== 'ERR_PRINT_INCOMPLETE') throw error;
+      if (!hasErrorCode(error, 'ERR_PRINT_INCOMPLETE')) throw error;
     }
   },
 };

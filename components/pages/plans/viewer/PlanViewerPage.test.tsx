@@ -21,7 +21,7 @@ import { buildCreation } from '@/domain/changes';
 import { saveChanges, syncRecords } from '@/services/redux/thunks/records';
 import type { Defect } from '@/types/records';
 
-import { DefectFormPage } from '../defectForm/DefectFormPage';
+import { DefectFormPage } from '../../defectForm/DefectFormPage';
 
 let factory: ProjectFactory;
 let planId: string;

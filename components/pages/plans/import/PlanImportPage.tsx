@@ -9,9 +9,9 @@ import { Screen } from '@/components/layout/Screen';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
-import { ImportProgress } from './import/ImportProgress';
-import { ImportSteps } from './import/ImportSteps';
-import { usePlanSource } from './import/usePlanSource';
+import { ImportProgress } from './ImportProgress';
+import { ImportSteps } from './ImportSteps';
+import { usePlanSource } from './usePlanSource';
 
 export function PlanImportPage({ projectId, floorId }: StackParams['PlanImport']): ReactElement {
   const { t } = useTranslation();

@@ -6,7 +6,7 @@ import { findRecord } from '@/domain/projectTables';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
-import { PlanViewer } from './viewer/PlanViewer';
+import { PlanViewer } from './PlanViewer';
 
 export function PlanViewerPage({
   projectId,

@@ -16,7 +16,7 @@ function scatterPoints(count: number, { x, y, width, height }: Rectangle): Point
   }));
 }
 
-function placeAnchors(anchors: Point[], labelSize = CIRCLE, frame = FRAME) {
+function positionAnchors(anchors: Point[], labelSize = CIRCLE, frame = FRAME) {
   const items = anchors.map((anchor) => ({ anchor }));
   return positionLabels(items, { frame, labelSize, anchorClearance: ANCHOR_CLEARANCE });
 }
@@ -43,7 +43,7 @@ describe.each([
   ['150 wide labels', scatterPoints(150, { x: 150, y: 150, width: 250, height: 400 }), STADIUM],
 ])('%s', (_, anchors, labelSize) => {
   const { width, height } = labelSize;
-  const labels = placeAnchors(anchors, labelSize);
+  const labels = positionAnchors(anchors, labelSize);
 
   it('leaves no two labels overlapping', () => {
     const distances = listPairs(labels).map(([first, second]) =>
@@ -85,38 +85,38 @@ describe.each([
 it('centres a label that collides with nothing on its anchor', () => {
   const anchor = { x: 123.4, y: 234.5 };
 
-  expect(placeAnchors([anchor])).toEqual([{ anchor, center: anchor, isMoved: false }]);
+  expect(positionAnchors([anchor])).toEqual([{ anchor, center: anchor, isMoved: false }]);
 });
 
 it('moves only the later of two labels that overlap slightly', () => {
-  const labels = placeAnchors([200, 215].map((x) => ({ x, y: 200 })));
+  const labels = positionAnchors([200, 215].map((x) => ({ x, y: 200 })));
 
   expect(labels.map(({ isMoved }) => isMoved)).toEqual([false, true]);
 });
 
 it('keeps the leaders of two close anchors shorter than a label', () => {
-  const labels = placeAnchors([200, 202].map((x) => ({ x, y: 200 })));
+  const labels = positionAnchors([200, 202].map((x) => ({ x, y: 200 })));
 
   const lengths = labels.map(({ anchor, center }) => getCapDistance(anchor, center, 0));
   expect(Math.max(...lengths)).toBeLessThan(CIRCLE.height);
 });
 
-it('places the same anchors in the same way', () => {
+it('positions the same anchors in the same way', () => {
   const anchors = scatterPoints(50, { x: 90, y: 300, width: 80, height: 80 });
 
-  expect(placeAnchors(anchors)).toEqual(placeAnchors(anchors));
+  expect(positionAnchors(anchors)).toEqual(positionAnchors(anchors));
 });
 
 it('finds room in a frame of the required area', () => {
   const frame = { ...FRAME, height: getRequiredArea(40, STADIUM) / FRAME.width };
 
-  expect(placeAnchors(scatterPoints(40, frame), STADIUM, frame)).toHaveLength(40);
+  expect(positionAnchors(scatterPoints(40, frame), STADIUM, frame)).toHaveLength(40);
 });
 
 it('throws for a frame that is full', () => {
   const frame = { ...FRAME, width: 40, height: 40 };
 
-  expect(() => placeAnchors(scatterPoints(9, frame), CIRCLE, frame)).toThrow(RangeError);
+  expect(() => positionAnchors(scatterPoints(9, frame), CIRCLE, frame)).toThrow(RangeError);
 });
 
 it('detects two leaders that cross', () => {

@@ -31,7 +31,7 @@ it('starts a first draft in the first report language of the project', () => {
   expect(report).toMatchObject({ language: 'it', conclusion: null });
 });
 
-it('takes over the documents, the keys and the deadline labels', () => {
+it('carries over the documents, the keys and the deadline labels', () => {
   expect(buildRecords(createLastReport()).report).toMatchObject({
     deadlines: [{ label: 'deadline:defect_clearance', date: null }],
     documents: ['document:locking_plan'],
@@ -39,7 +39,7 @@ it('takes over the documents, the keys and the deadline labels', () => {
   });
 });
 
-it('takes over a deadline label that the conclusion of the last report did not print', () => {
+it('carries over a deadline label that the conclusion of the last report did not print', () => {
   const factory = createLastReport();
   const createdAt = '2100-01-01T00:00:00Z';
   factory.createRecord('report', { conclusion: 'accepted', deadlines: [], createdAt });
@@ -50,7 +50,7 @@ it('takes over a deadline label that the conclusion of the last report did not p
   });
 });
 
-it('takes over no date, conclusion, reading or remark', () => {
+it('carries over no date, conclusion, reading or remark', () => {
   const { report } = buildRecords(createLastReport());
 
   expect(JSON.stringify(report)).not.toContain('2020-');
@@ -61,7 +61,7 @@ it('takes over no date, conclusion, reading or remark', () => {
   });
 });
 
-it('takes over only the role of another party', () => {
+it('carries over only the role of another party', () => {
   const factory = createLastReport({
     name: 'Kovačević',
     company: 'Kovačević SA',
@@ -74,7 +74,7 @@ it('takes over only the role of another party', () => {
   ]);
 });
 
-it('takes over the name of the author without the signature', () => {
+it('carries over the name of the author without the signature', () => {
   const { name } = TEST_USER;
   const factory = createLastReport({ name, signatureStatus: 'signed', signatureSvg: '<svg/>' });
 

@@ -67,7 +67,7 @@ describe.each([
     text = await buildReportText(createProject(), { language });
   });
 
-  it('gives the result, and the dates, the verdict and the note of a fix', () => {
+  it('gives the result, and the dates, the re-inspection result and the note of a fix', () => {
     expect(text).toMatch(expectedText);
   });
 

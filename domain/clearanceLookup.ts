@@ -2,7 +2,7 @@ import type { ProjectTables, Report } from '@/types/records';
 
 import { listReports } from './reports';
 import type { ReportScope } from './reportScope';
-import { indexNewerVersions } from './reportVersions';
+import { findOutdatedReportIds } from './reportVersions';
 
 /**
  * Returns the user's clearance draft of `scope`, or else the newest clearance report of `scope`
@@ -14,7 +14,7 @@ export function findClearanceReport(
   userId: string | undefined,
   signedAfter?: string | null,
 ): Report | undefined {
-  const newerVersions = indexNewerVersions(tables);
+  const outdatedIds = findOutdatedReportIds(tables);
   const reports = listReports(tables).filter(
     (report) =>
       report.kind === 'clearance' &&
@@ -23,8 +23,7 @@ export function findClearanceReport(
       report.scopeContractorId === scope.scopeContractorId,
   );
   const draft = reports.find(
-    ({ id, status, authorId }) =>
-      status === 'draft' && authorId === userId && !newerVersions.has(id),
+    ({ id, status, authorId }) => status === 'draft' && authorId === userId && !outdatedIds.has(id),
   );
   if (draft || !signedAfter) return draft;
   return reports.find(({ signedAt }) => signedAt && Date.parse(signedAt) > Date.parse(signedAfter));

@@ -1,6 +1,15 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 
+import { listDefectDetails } from './defectDetails';
 import { summarizeFinalFile } from './finalFile';
+
+function summarizeScope(
+  { tables }: ProjectFactory,
+  unitId: string | null,
+  uploads: { key: string }[] = [],
+) {
+  return summarizeFinalFile(tables, listDefectDetails(tables), unitId, uploads);
+}
 
 /** Adds a floor with a plan, and an apartment with a defect, a photo and a signed report. */
 function createApartment(factory: ProjectFactory) {
@@ -19,7 +28,7 @@ it('counts every apartment for the whole building', () => {
   createApartment(factory);
   createApartment(factory);
 
-  expect(summarizeFinalFile(factory.tables, null, [])).toMatchObject({
+  expect(summarizeScope(factory, null)).toMatchObject({
     signedReportCount: 2,
     planCount: 2,
     photoCount: 2,
@@ -33,7 +42,7 @@ it('counts nothing of the neighbours or the building for an apartment', () => {
   createApartment(factory);
   factory.createRecord('report', { status: 'signed' });
 
-  expect(summarizeFinalFile(factory.tables, unit.id, [])).toMatchObject({
+  expect(summarizeScope(factory, unit.id)).toMatchObject({
     signedReportCount: 1,
     planCount: 1,
     photoCount: 1,
@@ -46,7 +55,7 @@ it('does not await a photo that this device will upload', () => {
   const { photo } = createApartment(factory);
   createApartment(factory);
 
-  const summary = summarizeFinalFile(factory.tables, null, [{ key: photo.storageKey }]);
+  const summary = summarizeScope(factory, null, [{ key: photo.storageKey }]);
 
   expect(summary.awaitedPhotoCount).toBe(1);
 });

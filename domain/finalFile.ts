@@ -2,11 +2,11 @@ import type { Schemas } from '@/types/api';
 import type { Language, ProjectTables } from '@/types/records';
 import type { PendingUpload } from '@/types/sync';
 
-import { listDefectDetails } from './defectDetails';
+import type { DefectDetails } from './defectDetails';
 import { isOpen } from './defects';
 import { findRecord } from './projectTables';
 import { getScopeLabel } from './reportScope';
-import { indexNewerVersions } from './reportVersions';
+import { findOutdatedReportIds } from './reportVersions';
 
 export type ExportJob = Schemas['ExportJobResponse'];
 export type ExportOptions = Pick<ExportJob, 'scopeUnitId' | 'language'>;
@@ -44,17 +44,16 @@ export function getExportScopeLabel(
  */
 export function summarizeFinalFile(
   tables: ProjectTables,
+  projectDefects: DefectDetails[],
   scopeUnitId: string | null,
   localUploads: Pick<PendingUpload, 'key'>[],
 ): FinalFileSummary {
   const isInScope = (unitId: string | null | undefined): boolean =>
     scopeUnitId === null || unitId === scopeUnitId;
 
-  const defects = listDefectDetails(tables)
-    .filter(({ unit }) => isInScope(unit?.id))
-    .map(({ defect }) => defect);
-  const defectIds = new Set(defects.map(({ id }) => id));
-  const photos = Object.values(tables.photo).filter(({ defectId }) => defectIds.has(defectId));
+  const scopeDefects = projectDefects.filter(({ unit }) => isInScope(unit?.id));
+  const defects = scopeDefects.map(({ defect }) => defect);
+  const photos = scopeDefects.flatMap((details) => details.photos);
   const reports = Object.values(tables.report).filter((report) => isInScope(report.scopeUnitId));
   // A defect of a duplex can be on the plan of another floor than its apartment's.
   const floorIds = new Set([
@@ -64,7 +63,7 @@ export function summarizeFinalFile(
   const plans = Object.values(tables.plan).filter(
     (plan) => scopeUnitId === null || floorIds.has(plan.floorId),
   );
-  const newerVersions = indexNewerVersions(tables);
+  const outdatedIds = findOutdatedReportIds(tables);
   const localKeys = new Set(localUploads.map(({ key }) => key));
 
   return {
@@ -72,7 +71,7 @@ export function summarizeFinalFile(
     planCount: plans.length,
     photoCount: photos.length,
     defectCount: defects.length,
-    draftCount: reports.filter(({ id, status }) => status === 'draft' && !newerVersions.has(id))
+    draftCount: reports.filter(({ id, status }) => status === 'draft' && !outdatedIds.has(id))
       .length,
     openDefectCount: defects.filter(isOpen).length,
     awaitedPhotoCount: photos.filter(

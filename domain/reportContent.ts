@@ -79,8 +79,12 @@ function listResultValues({ kind, conclusion }: Report, defects: DefectDetails[]
 }
 
 /** Omits row versions and timestamps, since a sync changes them without changing the content. */
-export function serializeReportContent(tables: ProjectTables, report: Report): ReportContent {
-  const defects = listReportDefects(tables, report);
+export function serializeReportContent(
+  tables: ProjectTables,
+  report: Report,
+  projectDefects?: DefectDetails[],
+): ReportContent {
+  const defects = listReportDefects(tables, report, projectDefects);
   return {
     report: JSON.stringify([
       listValues(tables.project[report.projectId], PROJECT_FIELDS),
@@ -109,10 +113,11 @@ export function findPreviewChange(
   tables: ProjectTables,
   report: Report,
   source: PreviewSource | null,
+  projectDefects?: DefectDetails[],
 ): PreviewChange | null {
   if (hasSignature(tables, report)) return null;
   if (source?.pdfKey !== report.previewPdfKey) return 'report';
-  const content = serializeReportContent(tables, report);
+  const content = serializeReportContent(tables, report, projectDefects);
   if (content.report !== source.content.report) return 'report';
   if (source.areDefectChangesAccepted) return null;
   return content.defects === source.content.defects ? null : 'defects';

@@ -5,7 +5,12 @@ import { joinParts, matchesQuery } from '@/utils/text';
 import { findRecord } from './projectTables';
 import { getReportDate, getReportTitle, listReports } from './reports';
 import { getScopeLabel } from './reportScope';
-import { findReplacedReportIds, indexNewerVersions } from './reportVersions';
+import {
+  findReplacedReportIds,
+  findOutdatedReportIds,
+  indexVersionNotices,
+  type VersionNotice,
+} from './reportVersions';
 
 const GROUPS = ['draft', 'signed', 'replaced'] as const;
 
@@ -16,15 +21,14 @@ export interface ReportItem {
   title: string;
   subtitle: string;
   date: string;
-  newerVersion: Report | undefined;
+  versionNotice: VersionNotice | undefined;
 }
 
 /** Returns the drafts, the signed reports, then the replaced versions, each newest first. */
 export function listReportItems(tables: ProjectTables, language: Language): ReportItem[] {
-  const newerVersions = indexNewerVersions(tables);
+  const versionNotices = indexVersionNotices(tables);
   const replacedIds = findReplacedReportIds(tables);
   const items = listReports(tables).map((report): ReportItem => {
-    const newerVersion = newerVersions.get(report.id);
     const contractor = findRecord(tables.contractor, report.scopeContractorId);
     return {
       report,
@@ -32,7 +36,7 @@ export function listReportItems(tables: ProjectTables, language: Language): Repo
       title: getScopeLabel(tables, report, language),
       subtitle: joinParts([getReportTitle(report.kind, language), contractor?.company]),
       date: formatDate(getReportDate(report)),
-      newerVersion,
+      versionNotice: versionNotices.get(report.id),
     };
   });
   return GROUPS.flatMap((group) => items.filter((item) => item.group === group));
@@ -51,10 +55,10 @@ export function findUnitReport(
   unitId: string,
   userId: string | undefined,
 ): Report | undefined {
-  const newerVersions = indexNewerVersions(tables);
+  const outdatedIds = findOutdatedReportIds(tables);
   const reports = listReports(tables).filter(
     ({ id, scopeUnitId, scopeContractorId }) =>
-      scopeUnitId === unitId && scopeContractorId === null && !newerVersions.has(id),
+      scopeUnitId === unitId && scopeContractorId === null && !outdatedIds.has(id),
   );
   return (
     reports.find(({ status, authorId }) => status === 'draft' && authorId === userId) ?? reports[0]

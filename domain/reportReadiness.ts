@@ -1,5 +1,6 @@
 import type { ProjectTables, Report, Signatory } from '@/types/records';
 
+import type { DefectDetails } from './defectDetails';
 import { findClearanceDate, listApplicableDeadlines } from './reportEntries';
 import { type Conclusion, listSignatories } from './reports';
 import { hasDeletedScope, listOpenDefectsInScope } from './reportScope';
@@ -18,19 +19,23 @@ export function isConclusionAllowed(conclusion: Conclusion, openDefectCount: num
   return conclusion === 'refused' || openDefectCount > 0;
 }
 
-function findMissingConclusionField(tables: ProjectTables, report: Report): MissingField | null {
+function findMissingConclusionField(report: Report, openDefectCount: number): MissingField | null {
   const { kind, conclusion } = report;
   if (kind === 'clearance') return null;
   // A defect can enter or leave the scope after the conclusion was chosen.
-  const openDefectCount = listOpenDefectsInScope(tables, report).length;
   if (!conclusion || !isConclusionAllowed(conclusion, openDefectCount)) return 'conclusion';
   return conclusion === 'accepted' || findClearanceDate(report) ? null : 'clearanceDeadline';
 }
 
 /** Returns what the author must still supply before `report` can be previewed and signed. */
-export function listMissingFields(tables: ProjectTables, report: Report): MissingField[] {
+export function listMissingFields(
+  tables: ProjectTables,
+  report: Report,
+  projectDefects?: DefectDetails[],
+): MissingField[] {
   const signatories = listSignatories(tables, report.id);
-  const conclusionField = findMissingConclusionField(tables, report);
+  const openDefects = listOpenDefectsInScope(tables, report, projectDefects);
+  const conclusionField = findMissingConclusionField(report, openDefects.length);
   const fields: MissingField[] = [];
   if (hasDeletedScope(tables, report)) fields.push('scope');
   if (conclusionField) fields.push(conclusionField);

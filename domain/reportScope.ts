@@ -24,10 +24,12 @@ export function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportS
 }
 
 /** Returns the defects that a handover report of `scope` must list, by ascending number. */
-export function listOpenDefectsInScope(tables: ProjectTables, scope: ReportScope): DefectDetails[] {
-  return listDefectDetails(tables).filter(
-    (details) => isOpen(details.defect) && isInScope(details, scope),
-  );
+export function listOpenDefectsInScope(
+  tables: ProjectTables,
+  scope: ReportScope,
+  projectDefects = listDefectDetails(tables),
+): DefectDetails[] {
+  return projectDefects.filter((details) => isOpen(details.defect) && isInScope(details, scope));
 }
 
 /** A handover report lists the open defects in its scope, and a clearance report all of them. */

@@ -2,7 +2,12 @@ import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import type { Report } from '@/types/records';
 
 import { findUnitReport, listReportItems, searchReportItems } from './reportList';
-import { buildVersionCreation, findNewerVersion, findReplacedReportIds } from './reportVersions';
+import {
+  buildVersionCreation,
+  findReplacedReportIds,
+  findVersionNotice,
+  getBaseVersion,
+} from './reportVersions';
 
 function createVersions(
   factory: ProjectFactory,
@@ -55,7 +60,7 @@ it('finds the latest version from the first', () => {
   const factory = new ProjectFactory();
   const [first, , third] = createVersions(factory, ['signed', 'signed', 'draft']);
 
-  expect(findNewerVersion(factory.tables, first!)).toEqual(third);
+  expect(findVersionNotice(factory.tables, first!)).toEqual({ kind: 'inProgress', version: third });
 });
 
 it('lists a version as replaced only once a later one is signed', () => {
@@ -71,12 +76,61 @@ it('lists a version as replaced only once a later one is signed', () => {
   ]);
 });
 
-it('lists a draft as replaced once another of the same number is signed', () => {
-  const factory = new ProjectFactory();
-  const [first] = createVersions(factory, ['signed', 'signed']);
-  const draft = factory.createRecord('report', { previousReportId: first!.id, versionNumber: 2 });
+describe('two versions of one number', () => {
+  function createConcurrentVersions(status: Report['status'], otherStatus: Report['status']) {
+    const factory = new ProjectFactory();
+    const [first, report] = createVersions(factory, ['signed', status]);
+    const otherVersion = factory.createRecord('report', {
+      status: otherStatus,
+      previousReportId: first!.id,
+      versionNumber: 2,
+      createdAt: '2100-01-01T00:00:00Z',
+    });
+    return { factory, tables: factory.tables, report: report!, otherVersion };
+  }
 
-  expect(findReplacedReportIds(factory.tables)).toContain(draft.id);
+  it.each([
+    ['signed', 'signed', 'concurrentSigned'],
+    ['draft', 'signed', 'concurrentSigned'],
+    ['draft', 'draft', 'concurrentDraft'],
+    ['signed', 'draft', undefined],
+  ] as const)(
+    'give a %s one beside a %s one the notice %s',
+    (status, otherStatus, expectedKind) => {
+      const { tables, report } = createConcurrentVersions(status, otherStatus);
+
+      expect(findVersionNotice(tables, report)?.kind).toBe(expectedKind);
+    },
+  );
+
+  it('list the draft as replaced once the other is signed', () => {
+    const { tables, report } = createConcurrentVersions('draft', 'signed');
+
+    expect(findReplacedReportIds(tables)).toContain(report.id);
+  });
+
+  it('are both listed as signed once both are finalised', () => {
+    const { tables } = createConcurrentVersions('signed', 'signed');
+
+    const groups = listReportItems(tables, 'fr').map(({ group }) => group);
+
+    expect(groups).toEqual(['signed', 'signed', 'replaced']);
+  });
+
+  it('base the next version on the one that the user has opened', () => {
+    const { tables, report } = createConcurrentVersions('signed', 'signed');
+
+    expect(getBaseVersion(tables, report)).toBe(report);
+  });
+
+  it('are both replaced by the next signed version', () => {
+    const { factory, report, otherVersion } = createConcurrentVersions('signed', 'signed');
+
+    const fields = { status: 'signed', previousReportId: report.id, versionNumber: 3 } as const;
+    factory.createRecord('report', fields);
+
+    expect(findReplacedReportIds(factory.tables)).toContain(otherVersion.id);
+  });
 });
 
 it('finds a report by its apartment', () => {

@@ -35,36 +35,76 @@ function filterNewerVersions(report: Report, versions: Report[] = []): Report[] 
   return versions.filter((version) => compareVersions(version, report) < 0);
 }
 
-/** Maps the id of each report that has a newer version to its latest version. */
-export function indexNewerVersions(tables: ProjectTables): Map<string, Report> {
+function findIdsWithNewerVersion(
+  tables: ProjectTables,
+  isCounted: (newerVersion: Report) => boolean,
+): Set<string> {
   const versionsById = indexVersions(tables);
-  return new Map(
-    listReports(tables).flatMap((report) => {
-      const [latestVersion] = filterNewerVersions(report, versionsById.get(report.id));
-      return latestVersion ? [[report.id, latestVersion] as const] : [];
-    }),
+  const reports = listReports(tables).filter((report) =>
+    filterNewerVersions(report, versionsById.get(report.id)).some(isCounted),
   );
+  return new Set(reports.map(({ id }) => id));
 }
 
-/** Returns the latest version of `report`, draft or signed, unless `report` is that version. */
-export function findNewerVersion(tables: ProjectTables, report: Report): Report | undefined {
-  return indexNewerVersions(tables).get(report.id);
+/** Returns the ids of the reports that have a newer version, draft or signed. */
+export function findOutdatedReportIds(tables: ProjectTables): Set<string> {
+  return findIdsWithNewerVersion(tables, () => true);
 }
 
 /** A version replaces the earlier ones only once it is signed. */
 export function findReplacedReportIds(tables: ProjectTables): Set<string> {
-  const versionsById = indexVersions(tables);
-  const replacedReports = listReports(tables).filter((report) =>
-    filterNewerVersions(report, versionsById.get(report.id)).some(
-      ({ status }) => status === 'signed',
-    ),
-  );
-  return new Set(replacedReports.map(({ id }) => id));
+  return findIdsWithNewerVersion(tables, ({ status }) => status === 'signed');
 }
 
-/** Returns the latest version with a signature: a draft without one can still be deleted. */
+/** Another version that the reader of a report must know of. */
+export interface VersionNotice {
+  /** A `concurrent` version has the report's own number: two authors each started one. */
+  kind: 'replacedBy' | 'inProgress' | 'concurrentSigned' | 'concurrentDraft';
+  version: Report;
+}
+
+function getNoticeKind(report: Report, { versionNumber, status }: Report): VersionNotice['kind'] {
+  if (versionNumber > report.versionNumber)
+    return status === 'signed' ? 'replacedBy' : 'inProgress';
+  return status === 'signed' ? 'concurrentSigned' : 'concurrentDraft';
+}
+
+/** Maps the id of each report to the latest of its other versions, unless all are older. */
+export function indexVersionNotices(tables: ProjectTables): Map<string, VersionNotice> {
+  const versionsById = indexVersions(tables);
+  return new Map(
+    listReports(tables).flatMap((report) => {
+      const version = versionsById
+        .get(report.id)
+        ?.find((other) => other.id !== report.id && compareVersions(other, report) <= 0);
+      return version
+        ? [[report.id, { kind: getNoticeKind(report, version), version }] as const]
+        : [];
+    }),
+  );
+}
+
+export function findVersionNotice(
+  tables: ProjectTables,
+  { id }: Report,
+): VersionNotice | undefined {
+  return indexVersionNotices(tables).get(id);
+}
+
+export function isConcurrent({ kind }: VersionNotice): boolean {
+  return kind === 'concurrentSigned' || kind === 'concurrentDraft';
+}
+
+export function getVersionNoticeLabel({ kind, version }: VersionNotice): string {
+  return i18n.t(`reports.versions.notices.${kind}`, { version: version.versionNumber });
+}
+
+/**
+ * Returns the latest version with a signature: a draft without one can still be deleted. Among
+ * concurrent ones, `report` itself has precedence.
+ */
 export function getBaseVersion(tables: ProjectTables, report: Report): Report {
-  const versions = listVersions(tables, report);
+  const versions = [report, ...listVersions(tables, report)].sort(compareVersions);
   return (
     versions.find((version) => version.status === 'signed' || hasSignature(tables, version)) ??
     report
@@ -91,11 +131,6 @@ export function canCreateVersion(
   return (
     !findReplacedReportIds(tables).has(report.id) && !findOwnDraftVersion(tables, report, userId)
   );
-}
-
-export function getNewerVersionLabel({ status, versionNumber: version }: Report): string {
-  const key = status === 'signed' ? 'replacedBy' : 'inProgress';
-  return i18n.t(`reports.versions.${key}`, { version });
 }
 
 /** Copies the content and the signatories of `report`, but neither its conclusion nor a signature. */

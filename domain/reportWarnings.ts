@@ -1,14 +1,15 @@
 import { subHours } from 'date-fns/subHours';
 
-import type { ProjectTables, Report } from '@/types/records';
+import type { Defect, ProjectTables, Report } from '@/types/records';
 import { getSiteDate } from '@/utils/dates';
 
+import { listDefectDetails } from './defectDetails';
 import { isOverdue } from './defects';
 import type { MemberDetails } from './members';
 import { findClearanceDate } from './reportEntries';
 import { isBuyerOutsideScope } from './reportMails';
 import { listSignatories } from './reports';
-import { listOpenDefectsInScope } from './reportScope';
+import { listOpenDefectsInScope, type ReportScope } from './reportScope';
 
 const RECENT_SYNC_HOUR_COUNT = 1;
 
@@ -26,13 +27,11 @@ export interface ReportWarnings {
   hasBuyerOutsideScope: boolean;
 }
 
-function countOverdueDefects(tables: ProjectTables, report: Report, now: Date): number {
+function countOverdueDefects(report: Report, openDefects: Defect[], now: Date): number {
   // The deadline of a clearance report replaces the due dates of what remains open.
   if (report.kind === 'clearance' && findClearanceDate(report)) return 0;
   const inspectionDate = report.inspectionDate ?? getSiteDate(now);
-  return listOpenDefectsInScope(tables, report).filter(({ defect }) =>
-    isOverdue(defect, inspectionDate),
-  ).length;
+  return openDefects.filter((defect) => isOverdue(defect, inspectionDate)).length;
 }
 
 export function findReportWarnings(
@@ -40,11 +39,14 @@ export function findReportWarnings(
   report: Report,
   members: MemberDetails[],
   now: Date,
+  projectDefects = listDefectDetails(tables),
 ): ReportWarnings {
+  const listOpenDefects = (scope: ReportScope): Defect[] =>
+    listOpenDefectsInScope(tables, scope, projectDefects).map(({ defect }) => defect);
   const omittedDefects = report.scopeContractorId
-    ? listOpenDefectsInScope(tables, { ...report, scopeContractorId: null })
-        .map(({ defect }) => defect)
-        .filter(({ contractorId }) => contractorId !== report.scopeContractorId)
+    ? listOpenDefects({ ...report, scopeContractorId: null }).filter(
+        ({ contractorId }) => contractorId !== report.scopeContractorId,
+      )
     : [];
   const recentSyncStart = subHours(now, RECENT_SYNC_HOUR_COUNT);
 
@@ -54,7 +56,7 @@ export function findReportWarnings(
     unsyncedColleagues: members
       .filter(({ status, isCurrentUser }) => status === 'active' && !isCurrentUser)
       .filter(({ lastSyncedAt }) => !lastSyncedAt || new Date(lastSyncedAt) < recentSyncStart),
-    overdueCount: countOverdueDefects(tables, report, now),
+    overdueCount: countOverdueDefects(report, listOpenDefects(report), now),
     hasBuyerOutsideScope: listSignatories(tables, report.id).some((signatory) =>
       isBuyerOutsideScope(signatory, report),
     ),

@@ -12,7 +12,12 @@ import { ScreenTapGuard } from '@/components/layout/ScreenTapGuard';
 import { ScrollContent } from '@/components/layout/ScrollContent';
 import { MissingProjectScreen } from '@/components/pages/projects/MissingProjectScreen';
 import { type ExportOptions, getExportScopeLabel, summarizeFinalFile } from '@/domain/finalFile';
-import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import {
+  useAppSelector,
+  useDefectDetails,
+  useIsReadOnly,
+  useProjectTables,
+} from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Project } from '@/types/records';
 
@@ -35,6 +40,7 @@ function FinalFileContent({ project }: { project: Project }): ReactElement {
   const { t } = useTranslation();
   const appLanguage = useLanguage();
   const tables = useProjectTables(projectId);
+  const projectDefects = useDefectDetails(projectId);
   const isReadOnly = useIsReadOnly(projectId);
   const uploads = useAppSelector(({ sync }) => sync.uploads);
   const scrollViewRef = useRef<KeyboardAwareScrollViewRef>(null);
@@ -46,8 +52,8 @@ function FinalFileContent({ project }: { project: Project }): ReactElement {
   });
   const { scopeUnitId } = options;
   const summary = useMemo(
-    () => summarizeFinalFile(tables, scopeUnitId, uploads),
-    [tables, scopeUnitId, uploads],
+    () => summarizeFinalFile(tables, projectDefects, scopeUnitId, uploads),
+    [tables, projectDefects, scopeUnitId, uploads],
   );
 
   const footer = isReadOnly ? (

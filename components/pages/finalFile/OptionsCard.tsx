@@ -6,7 +6,7 @@ import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
-import { LANGUAGE_OPTIONS } from '@/constants/languages';
+import { LANGUAGE_NAMES } from '@/constants/languages';
 import { type ExportOptions, getExportScopeLabel } from '@/domain/finalFile';
 import { findRecord } from '@/domain/projectTables';
 import { useProjectTables } from '@/services/redux/hooks';
@@ -39,7 +39,7 @@ export function OptionsCard({ projectId, options, onChange }: OptionsCardProps):
         <ListRow
           icon="translate"
           title={t('common.language')}
-          value={LANGUAGE_OPTIONS.find(({ value }) => value === options.language)?.label}
+          value={LANGUAGE_NAMES[options.language]}
           onPress={openLanguageSheet}
         />
       </ListCard>

@@ -6,12 +6,13 @@ import type { IconName } from '@/components/common/Icon';
 import { ListRow } from '@/components/common/ListRow';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import type { MissingField } from '@/domain/reportReadiness';
+import { hasDeletedScope } from '@/domain/reportScope';
 
-import type { EditorProps, SheetName } from './useReportEditor';
+import type { EditorProps, ReportEditor, SheetName } from './useReportEditor';
 
 // The conclusion has no sheet: it is on the screen itself.
 const FIELD_ROWS: Record<MissingField, { icon: IconName; sheetName?: SheetName }> = {
-  scope: { icon: 'building', sheetName: 'scope' },
+  scope: { icon: 'building' },
   conclusion: { icon: 'checkCircle' },
   clearanceDeadline: { icon: 'calendar', sheetName: 'deadlines' },
   deadlineDates: { icon: 'calendar', sheetName: 'deadlines' },
@@ -19,6 +20,12 @@ const FIELD_ROWS: Record<MissingField, { icon: IconName; sheetName?: SheetName }
   signatories: { icon: 'signature', sheetName: 'signatories' },
   signatoryNames: { icon: 'signature', sheetName: 'signatories' },
 };
+
+/** Returns the sheet of the part that was deleted, unless the scope is that of a previous version. */
+function findScopeSheetName({ tables, report }: ReportEditor): SheetName | undefined {
+  if (report.previousReportId !== null) return undefined;
+  return hasDeletedScope(tables, { ...report, scopeContractorId: null }) ? 'scope' : 'contractor';
+}
 
 interface MissingFieldsSheetProps extends SheetState, EditorProps {
   fields: MissingField[];
@@ -34,9 +41,8 @@ export function MissingFieldsSheet({
 
   function showField(field: MissingField): void {
     sheet.onClose();
-    const { sheetName } = FIELD_ROWS[field];
-    const isLocked = field === 'scope' && editor.report.previousReportId !== null;
-    if (sheetName && !isLocked) editor.getSheetOpener(sheetName)?.();
+    const sheetName = field === 'scope' ? findScopeSheetName(editor) : FIELD_ROWS[field].sheetName;
+    if (sheetName) editor.getSheetOpener(sheetName)?.();
   }
 
   return (

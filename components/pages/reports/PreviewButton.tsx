@@ -8,7 +8,7 @@ import { useSheet } from '@/components/common/useSheet';
 import { SIZES } from '@/constants/theme';
 import { listMissingFields, type MissingField } from '@/domain/reportReadiness';
 import { findReportWarnings, hasWarnings, type ReportWarnings } from '@/domain/reportWarnings';
-import { useAppSelector } from '@/services/redux/hooks';
+import { useAppSelector, useDefectDetails } from '@/services/redux/hooks';
 import { selectMembers } from '@/services/redux/projectSelectors';
 
 import { MajorDefectsSheet } from './MajorDefectsSheet';
@@ -27,6 +27,7 @@ interface PreviewButtonProps extends EditorProps {
 export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonProps): ReactElement {
   const { t } = useTranslation();
   const { tables, report } = editor;
+  const projectDefects = useDefectDetails(report.projectId);
   const members = useAppSelector((state) => selectMembers(state, report.projectId));
   const [percent, setPercent] = useState(0);
   const [missingFields, setMissingFields] = useState<MissingField[]>([]);
@@ -38,7 +39,7 @@ export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonPr
 
   /** Runs `nextStep`, unless the draft or a sync has left something to supply or confirm. */
   function checkDraft(nextStep: () => void): void {
-    const currentMissingFields = listMissingFields(tables, report);
+    const currentMissingFields = listMissingFields(tables, report, projectDefects);
     if (currentMissingFields.length > 0) {
       setMissingFields(currentMissingFields);
       openMissingFieldsSheet();
@@ -52,7 +53,7 @@ export function PreviewButton({ editor, isBuilding, onPreview }: PreviewButtonPr
   }
 
   function checkWarnings(): void {
-    const currentWarnings = findReportWarnings(tables, report, members, new Date());
+    const currentWarnings = findReportWarnings(tables, report, members, new Date(), projectDefects);
     if (!hasWarnings(currentWarnings)) return buildPreview();
     setWarnings(currentWarnings);
     openWarningsSheet();

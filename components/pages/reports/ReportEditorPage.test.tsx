@@ -58,6 +58,15 @@ it('says what the preview is missing', async () => {
   expect(screen.getByText('Au moins un signataire')).toBeOnTheScreen();
 });
 
+it('leads from a deleted contractor to the choice of another', async () => {
+  const { pressButton } = await renderEditor({ scopeContractorId: 'deleted-id' });
+  await pressButton('Aperçu et signatures');
+
+  await pressButton(/qui existent encore/);
+
+  expect(await screen.findByRole('radio', { name: 'Toutes' })).toBeOnTheScreen();
+});
+
 it('saves a suggested deadline with a date counted from the inspection', async () => {
   const { pressButton, getReport } = await renderEditor({ inspectionDate: '2027-01-08' });
 

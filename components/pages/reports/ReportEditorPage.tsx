@@ -91,7 +91,7 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
             message={t(`reports.readOnly.${readOnlyReason}`)}
           />
         )}
-        <VersionBanner report={report} />
+        <VersionBanner report={report} showsPreviousVersion />
         {isHandover && (
           <SegmentedControl
             label={t('reports.fields.type')}

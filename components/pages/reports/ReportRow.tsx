@@ -8,7 +8,7 @@ import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { SPACING } from '@/constants/theme';
 import type { ReportItem } from '@/domain/reportList';
-import { getNewerVersionLabel } from '@/domain/reportVersions';
+import { getVersionNoticeLabel, isConcurrent } from '@/domain/reportVersions';
 import { joinParts } from '@/utils/text';
 
 import { StageTag } from './StageTag';
@@ -20,7 +20,7 @@ interface ReportRowProps {
 
 export function ReportRow({ item, onPress }: ReportRowProps): ReactElement {
   const { t } = useTranslation();
-  const { report, title, subtitle, date, newerVersion } = item;
+  const { report, title, subtitle, date, versionNotice } = item;
 
   return (
     <Touchable onPress={() => onPress()} style={styles.row}>
@@ -40,8 +40,12 @@ export function ReportRow({ item, onPress }: ReportRowProps): ReactElement {
               report.language.toUpperCase(),
             ])}
           </Text>
-          {newerVersion && (
-            <Tag tone="neutral" icon="history" label={getNewerVersionLabel(newerVersion)} />
+          {versionNotice && (
+            <Tag
+              tone={isConcurrent(versionNotice) ? 'warning' : 'neutral'}
+              icon="history"
+              label={getVersionNoticeLabel(versionNotice)}
+            />
           )}
         </View>
       </View>

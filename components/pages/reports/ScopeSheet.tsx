@@ -53,6 +53,7 @@ function ScopeOptions({ editor, onClose }: EditorProps & { onClose(): void }): R
               <Chip
                 key={unit.id}
                 label={getUnitLabel(unit, language)}
+                selectionRole="radio"
                 isSelected={report.scopeUnitId === unit.id}
                 onPress={() => selectScope({ scopeUnitId: unit.id })}
               />

@@ -4,22 +4,17 @@ import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import type { NewReport } from '@/domain/reportCarryOver';
 import { getReportStage } from '@/domain/reportReadiness';
-import { findNewerVersion } from '@/domain/reportVersions';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { selectProjectTables } from '@/services/redux/selectors';
 import type { RootState } from '@/services/redux/store';
 import { createReport } from '@/services/redux/thunks/reportEditing';
-import type { ProjectTables, Report } from '@/types/records';
+import type { Report } from '@/types/records';
 
-function getReportScreen(
-  tables: ProjectTables,
-  report: Report,
-): 'ReportEditor' | 'Signing' | 'SignedReport' {
-  const stage = getReportStage(tables, report);
-  if (stage === 'signed') return 'SignedReport';
-  // The editor points to a newer version before anyone else signs this one.
-  return stage === 'signing' && !findNewerVersion(tables, report) ? 'Signing' : 'ReportEditor';
-}
+const SCREENS_BY_STAGE = {
+  draft: 'ReportEditor',
+  signing: 'Signing',
+  signed: 'SignedReport',
+} as const;
 
 /** Returns the function that opens the screen of a report's current stage. */
 export function useOpenReport(): (report: Report) => void {
@@ -29,7 +24,7 @@ export function useOpenReport(): (report: Report) => void {
     const { id: reportId, projectId } = report;
     const tables = selectProjectTables(store.getState(), projectId);
     // `navigate` would reuse the current screen when one version opens another.
-    navigation.push(getReportScreen(tables, report), { projectId, reportId });
+    navigation.push(SCREENS_BY_STAGE[getReportStage(tables, report)], { projectId, reportId });
   };
 }
 

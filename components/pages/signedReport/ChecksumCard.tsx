@@ -9,13 +9,13 @@ export function ChecksumCard({ sha256 }: { sha256: string }): ReactElement {
   const { t } = useTranslation();
   return (
     <>
-      <SectionHeader title={t('signedReport.fingerprint.title')} />
+      <SectionHeader title={t('signedReport.checksum.title')} />
       <Card>
         <Text selectable variant="label">
           {sha256}
         </Text>
         <Text variant="caption" color="secondaryText">
-          {t('signedReport.fingerprint.hint')}
+          {t('signedReport.checksum.hint')}
         </Text>
       </Card>
     </>

@@ -52,7 +52,7 @@ export function SignatureRow({ signatory, onPress }: SignatureRowProps): ReactEl
           date: formatDate(signedAt),
           time: formatTime(signedAt),
         })
-      : t(`signedReport.signatures.${signatureStatus}`);
+      : t(`signing.statuses.${signatureStatus}`);
 
   return (
     <>
@@ -65,7 +65,7 @@ export function SignatureRow({ signatory, onPress }: SignatureRowProps): ReactEl
       {reservation ? (
         <View style={styles.reservation}>
           <Text variant="captionMedium" color="warningText">
-            {t('signedReport.signatures.reservation')}
+            {t('signing.reservation.label')}
           </Text>
           <Text selectable>{reservation}</Text>
         </View>

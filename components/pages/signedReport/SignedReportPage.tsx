@@ -13,7 +13,7 @@ import { ScrollContent } from '@/components/layout/ScrollContent';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { VersionBanner } from '@/components/pages/reports/VersionBanner';
 import { getPdfFile, getReportTitle } from '@/domain/reports';
-import { canCreateVersion, findNewerVersion, findReplacedReportIds } from '@/domain/reportVersions';
+import { canCreateVersion, findReplacedReportIds } from '@/domain/reportVersions';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
@@ -70,7 +70,7 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
     <>
       <Screen header={header} footer={!isReadOnly && mailButton}>
         <ScrollContent>
-          {findNewerVersion(tables, report) && <VersionBanner report={report} />}
+          <VersionBanner report={report} />
           {isUnavailable && (
             <Banner
               tone="warning"

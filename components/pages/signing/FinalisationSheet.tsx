@@ -4,21 +4,29 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/common/Banner';
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import type { SheetState } from '@/components/common/Sheet';
+import { VersionNoticeBanner } from '@/components/pages/reports/VersionBanner';
 import { countSignatories } from '@/domain/reportReadiness';
-import { useAppSelector } from '@/services/redux/hooks';
-import type { Signatory } from '@/types/records';
+import { findVersionNotice } from '@/domain/reportVersions';
+import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
+import type { Report, Signatory } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 const ANSWERS = ['signed', 'absent', 'declined'] as const;
 
 interface FinalisationSheetProps extends SheetState {
+  report: Report;
   signatories: Signatory[];
   onConfirm(): void;
 }
 
-export function FinalisationSheet({ signatories, ...sheet }: FinalisationSheetProps): ReactElement {
+export function FinalisationSheet({
+  report,
+  signatories,
+  ...sheet
+}: FinalisationSheetProps): ReactElement {
   const { t } = useTranslation();
   const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
+  const versionNotice = findVersionNotice(useProjectTables(report.projectId), report);
   const reservationCount = signatories.filter(({ reservation }) => reservation).length;
   const subtitle = joinParts([
     ...ANSWERS.map((status) => {
@@ -36,6 +44,7 @@ export function FinalisationSheet({ signatories, ...sheet }: FinalisationSheetPr
       message={t('signing.finalise.confirmation.message')}
       confirmLabel={t('signing.finalise.confirmation.action')}
     >
+      {versionNotice && <VersionNoticeBanner report={report} notice={versionNotice} />}
       {isOffline && (
         <Banner
           tone="warning"

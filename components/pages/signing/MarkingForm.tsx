@@ -5,7 +5,8 @@ import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { Text } from '@/components/common/Text';
-import { ButtonRow } from '@/components/pages/reports/ButtonRow';
+
+import { ButtonRow } from './ButtonRow';
 
 interface MarkingFormProps extends PropsWithChildren {
   status: 'absent' | 'declined';

@@ -8,7 +8,6 @@ import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { LinkButton } from '@/components/common/LinkButton';
 import { Text } from '@/components/common/Text';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
-import { ButtonRow } from '@/components/pages/reports/ButtonRow';
 import { SPACING } from '@/constants/theme';
 import type { PreviewChange } from '@/domain/reportContent';
 import { isSignature } from '@/domain/signatures';
@@ -17,6 +16,7 @@ import type { AppThunk } from '@/services/redux/store';
 import { markSignatory, saveSignature } from '@/services/redux/thunks/reportSigning';
 import type { Signatory } from '@/types/records';
 
+import { ButtonRow } from './ButtonRow';
 import { MarkingForm } from './MarkingForm';
 import { ReservationForm } from './ReservationForm';
 import { ReservationPreview } from './ReservationPreview';

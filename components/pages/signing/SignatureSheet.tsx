@@ -8,7 +8,7 @@ import { translateTerm } from '@/domain/catalogues/reportTerms';
 import { listPrintedDefects } from '@/domain/reportAnnex';
 import type { PreviewChange } from '@/domain/reportContent';
 import { hasSignature } from '@/domain/reportReadiness';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
 import type { Report, Signatory } from '@/types/records';
 
 import { SignatureForm } from './SignatureForm';
@@ -32,10 +32,11 @@ export function SignatureSheet({
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const tables = useProjectTables(report.projectId);
+  const projectDefects = useDefectDetails(report.projectId);
   const role = translateTerm(signatory.role, useLanguage());
   const summary = useMemo(
-    () => summarizeReport(report, listPrintedDefects(tables, report), t),
-    [tables, report, t],
+    () => summarizeReport(report, listPrintedDefects(tables, report, projectDefects), t),
+    [tables, report, projectDefects, t],
   );
 
   function returnToEditor(): void {

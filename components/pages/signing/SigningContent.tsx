@@ -1,5 +1,6 @@
 import { type ReactElement, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/common/IconButton';
 import { useSheet } from '@/components/common/useSheet';
@@ -7,8 +8,11 @@ import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
 import { useNewVersion } from '@/components/pages/reports/useNewVersion';
+import { VersionBanner } from '@/components/pages/reports/VersionBanner';
+import { SPACING } from '@/constants/theme';
 import { canSign, countSignatories } from '@/domain/reportReadiness';
 import { getPreviewPageCount, listSignatories } from '@/domain/reports';
+import { findVersionNotice } from '@/domain/reportVersions';
 import { isSignature } from '@/domain/signatures';
 import { findNextBox, listSignedHashes } from '@/domain/signingStatus';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
@@ -26,14 +30,15 @@ import { usePreviewChange } from './usePreviewChange';
 import { useSignatureDrafts } from './useSignatureDrafts';
 import type { DocumentCanvasRef } from './viewer/DocumentCanvas';
 
-/** In PDF points. Keeps the heading and the name above a box in view. */
-const BOX_SCROLL_MARGIN = 110;
+/** In PDF points. Keeps the heading and the signed result above a box in view. */
+const BOX_SCROLL_MARGIN = 190;
 
 export function SigningContent({ report, uri }: { report: Report; uri: string }): ReactElement {
   const { t } = useTranslation();
   const { projectId } = report;
   const leaveSigning = useLeaveSigning();
-  const signatories = listSignatories(useProjectTables(projectId), report.id);
+  const tables = useProjectTables(projectId);
+  const signatories = listSignatories(tables, report.id);
   const isProjectReadOnly = useIsReadOnly(projectId);
   const isAuthor = useAppSelector(({ session }) => session.user?.id === report.authorId);
   const previewChange = usePreviewChange(report);
@@ -109,6 +114,11 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
 
   return (
     <Screen header={header} footer={renderFooter()}>
+      {findVersionNotice(tables, report) && (
+        <View style={styles.banner}>
+          <VersionBanner report={report} />
+        </View>
+      )}
       <SigningDocument
         ref={documentRef}
         uri={uri}
@@ -152,3 +162,7 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  banner: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
+});

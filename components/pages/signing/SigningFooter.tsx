@@ -8,7 +8,6 @@ import { getErrorMessageKey } from '@/components/common/errorMessages';
 import { LinkButton } from '@/components/common/LinkButton';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useSheet } from '@/components/common/useSheet';
-import { ButtonRow } from '@/components/pages/reports/ButtonRow';
 import { SyncSheet } from '@/components/pages/sync/SyncSheet';
 import { SPACING } from '@/constants/theme';
 import { isSigningComplete } from '@/domain/signingStatus';
@@ -17,6 +16,7 @@ import { useAppDispatch, useAppSelector, useSyncState } from '@/services/redux/h
 import { requestFinalisation } from '@/services/redux/thunks/finalisationQueue';
 import type { Report, Signatory } from '@/types/records';
 
+import { ButtonRow } from './ButtonRow';
 import { FinalisationProgress } from './FinalisationProgress';
 import { FinalisationRequirements } from './FinalisationRequirements';
 import { FinalisationSheet } from './FinalisationSheet';
@@ -92,6 +92,7 @@ export function SigningFooter({
       </ButtonRow>
       <FinalisationSheet
         {...confirmationSheet}
+        report={report}
         signatories={signatories}
         onConfirm={startFinalisation}
       />

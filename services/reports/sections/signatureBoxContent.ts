@@ -26,7 +26,7 @@ export function formatSignatureStatus(
         time: formatTime(signedAt),
         utcOffset: formatUtcOffset(signedAt),
       })
-    : t(`signedPdf.signatureStatuses.${signatureStatus}`);
+    : t(`signing.statuses.${signatureStatus}`);
 }
 
 /** Draws the signature and its time, or says why there is none, and mentions a reservation. */

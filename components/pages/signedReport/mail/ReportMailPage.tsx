@@ -22,7 +22,6 @@ import { SPACING } from '@/constants/theme';
 import { findRecord } from '@/domain/projectTables';
 import { getReportTitle, listSignatories } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
-import { findNewerVersion } from '@/domain/reportVersions';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
@@ -75,7 +74,7 @@ function ReportMailContent({ report }: { report: Report }): ReactElement {
     <>
       <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : <MailFooter form={form} />}>
         <ScrollContent>
-          {findNewerVersion(tables, report) && <VersionBanner report={report} />}
+          <VersionBanner report={report} />
           <Text color="secondaryText" style={styles.note}>
             {t('signedReport.mail.introduction', { email: userEmail })}
           </Text>

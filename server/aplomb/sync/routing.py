@@ -12,8 +12,10 @@ from aplomb.errors import ApiError, ErrorCode
 
 # A body of this size parses in a few milliseconds, whatever it holds.
 MAX_UNAUTHENTICATED_BYTE_COUNT = 64 * 1024
-# About twice as many as the lists of a valid batch can hold.
-MAX_CONTAINER_COUNT = 1_000_000
+# The app's largest batch, with a report of 20,000 defects, has under half as many.
+MAX_DELIMITER_COUNT = 250_000
+# One of these precedes each value of a JSON array or object.
+DELIMITERS = (b",", b"[", b"{")
 
 
 class SyncRoute(APIRoute):
@@ -29,7 +31,7 @@ class SyncRoute(APIRoute):
                 raise ApiError(ErrorCode.BAD_REQUEST, "The request body is incomplete") from error
             if len(body) > MAX_UNAUTHENTICATED_BYTE_COUNT:
                 await check_token(request)
-                check_container_count(body)
+                check_delimiter_count(body)
             return await call_endpoint(request)
 
         return handle_request
@@ -43,10 +45,10 @@ async def check_token(request: Request) -> None:
         await run_in_threadpool(authenticate_token, session, token, settings.jwt_secret)
 
 
-def check_container_count(body: bytes) -> None:
-    """Refuse JSON with millions of arrays and objects, which takes seconds to parse."""
-    if body.count(b"[") + body.count(b"{") > MAX_CONTAINER_COUNT:
+def check_delimiter_count(body: bytes) -> None:
+    """Refuse JSON with millions of values, which would block the event loop for seconds."""
+    if sum(map(body.count, DELIMITERS)) > MAX_DELIMITER_COUNT:
         raise ApiError(
             ErrorCode.PAYLOAD_TOO_LARGE,
-            f"The request body has more than {MAX_CONTAINER_COUNT} arrays and objects",
+            f"The request body has more than {MAX_DELIMITER_COUNT} commas and opening brackets",
         )

@@ -21,6 +21,8 @@ from aplomb.reports.schemas import ReportRecord, SignatoryRecord
 from aplomb.schemas import ApiSchema
 
 MAX_BATCH_SIZE = 500
+# A longer cursor would not fit in the URL of a pull.
+MAX_CURSOR_LENGTH = 64 * 1024
 MAX_ROW_VERSION = 2**31 - 1
 
 
@@ -91,7 +93,9 @@ class SyncChange(ApiSchema):
 class SyncRequest(ApiSchema):
     changes: list[SyncChange] = Field(max_length=MAX_BATCH_SIZE)
     cursor: str | None = Field(
-        default=None, description="The device's cursor. One of another epoch is answered with 410."
+        default=None,
+        max_length=MAX_CURSOR_LENGTH,
+        description="The device's cursor. One of another epoch is answered with 410.",
     )
 
 

@@ -25,11 +25,13 @@ FRAMEWORK_ERROR_CODES = {
     status.HTTP_405_METHOD_NOT_ALLOWED: ErrorCode.METHOD_NOT_ALLOWED,
     status.HTTP_413_CONTENT_TOO_LARGE: ErrorCode.PAYLOAD_TOO_LARGE,
 }
-DATABASE_OUTAGE_CODES = (
+TRANSIENT_DATABASE_ERROR_CODES = (
     CR.CR_CONN_HOST_ERROR,
     CR.CR_SERVER_GONE_ERROR,
     CR.CR_SERVER_LOST,
     ER.CON_COUNT_ERROR,
+    ER.LOCK_DEADLOCK,
+    ER.LOCK_WAIT_TIMEOUT,
     ER.SERVER_SHUTDOWN,
 )
 # uvicorn closes the connection after an unhandled error. Without this header, a proxy would send
@@ -66,8 +68,9 @@ async def handle_unexpected_error(request: Request, error: Exception) -> JSONRes
 
 
 def is_outage(error: Exception) -> bool:
+    """Tell whether a service is down or congested, so that the same request can succeed later."""
     if isinstance(error, DBAPIError) and error.orig and error.orig.args:
-        return error.connection_invalidated or error.orig.args[0] in DATABASE_OUTAGE_CODES
+        return error.connection_invalidated or error.orig.args[0] in TRANSIENT_DATABASE_ERROR_CODES
     return isinstance(error, ServiceUnavailableError)
 
 

@@ -1,14 +1,18 @@
 from concurrent.futures import ThreadPoolExecutor, wait
+from dataclasses import replace
 from uuid import UUID
 
+import pytest
+from fastapi.testclient import TestClient
 from sqlalchemy import event
 from sqlmodel import select
 
-from aplomb.database import POOL_SIZE
+from aplomb.database import POOL_SIZE, Database, create_mysql_engine
 from aplomb.projects.models import Floor
 from aplomb.projects.transaction import open_project_transaction
 from aplomb.sync.push_queue import MAX_CONCURRENT_PUSHES
 from tests.factories import ProjectClient, create_project, generate_id
+from tests.inspector import get_error
 from tests.services.waiting import wait_until
 
 
@@ -87,6 +91,26 @@ def test_batches_that_wait_for_their_second_project_do_not_block_the_first(
         push = executor.submit(project.create_record, "floor")
 
         assert push.result(timeout=20)["projectId"] == project.id
+
+
+@pytest.fixture
+def short_lock_timeout(app, adapters, engine, client):
+    url = engine.url.update_query_dict({"init_command": "SET innodb_lock_wait_timeout = 1"})
+    database = Database(create_mysql_engine(url))
+    app.state.adapters = replace(adapters, database=database)
+    yield
+    database.engine.dispose()
+
+
+@pytest.mark.usefixtures("short_lock_timeout")
+def test_push_that_times_out_at_the_project_lock_gets_503(app, session, inspector, project):
+    device = replace(inspector, client=TestClient(app, raise_server_exceptions=False))
+    body = {"changes": [project.build_creation("floor")]}
+
+    with open_project_transaction(session, UUID(project.id)):
+        response = device.send_request("POST", "/sync", json=body)
+
+    assert get_error(response) == (503, "service_unavailable")
 
 
 def test_snapshot_does_not_see_a_later_commit(adapters, session, project):

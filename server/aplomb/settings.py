@@ -1,5 +1,5 @@
 from datetime import datetime
-from ipaddress import ip_network
+from ipaddress import ip_address, ip_network
 from typing import Annotated, Literal, TypeVar
 
 from pydantic import (
@@ -51,18 +51,28 @@ def check_proxy_networks(value: str) -> str:
     return value
 
 
+def is_loopback_host(host: str) -> bool:
+    try:
+        return ip_address(host.strip("[]")).is_loopback
+    except ValueError:
+        return host == "localhost"
+
+
 def check_database_tls(url: MySQLDsn) -> MySQLDsn:
     """PyMySQL verifies nothing without `ssl_ca`, and silently ignores it beside other options.
 
     `ssl_verify_identity=true` skips the host name, and `ssl_disabled=false` turns TLS off.
     """
     options = {name: value for name, value in url.query_params() if name.startswith("ssl")}
-    if options in ({}, {"ssl_disabled": "true"}):
+    is_local_default = not options and is_loopback_host(url.host or "localhost")
+    if is_local_default or options == {"ssl_disabled": "true"}:
         return url
     if unsupported_names := options.keys() - DATABASE_TLS_OPTION_NAMES:
         raise ValueError(f"replace {', '.join(sorted(unsupported_names))} with ssl_ca=FILE")
     if not options.get("ssl_ca"):
-        raise ValueError("TLS needs ssl_ca=FILE, or else any certificate is accepted")
+        raise ValueError(
+            "set ssl_ca=FILE to verify the server, or only ssl_disabled=true on a trusted network"
+        )
     return url
 
 

@@ -119,12 +119,27 @@ def test_database_tls_without_verification_stops_the_start(monkeypatch, query):
         load_settings(DatabaseSettings)
 
 
+@pytest.mark.parametrize("host", ["db.example", "192.0.2.1", "[2001:db8::1]", "localhost.example"])
+def test_remote_database_without_a_tls_option_stops_the_start(monkeypatch, host):
+    monkeypatch.setenv("DATABASE_URL", f"mysql://aplomb@{host}/aplomb")
+
+    with pytest.raises(SystemExit, match=r"DATABASE_URL: .*ssl_ca=FILE"):
+        load_settings(DatabaseSettings)
+
+
+@pytest.mark.parametrize("host", ["localhost", "127.0.0.1", "[::1]"])
+def test_loopback_database_needs_no_tls_option(monkeypatch, host):
+    monkeypatch.setenv("DATABASE_URL", f"mysql://aplomb@{host}/aplomb")
+
+    assert load_settings(DatabaseSettings).database_url.host == host
+
+
 @pytest.mark.parametrize(
     "query",
     ["ssl_ca=ca.pem", "ssl_ca=ca.pem&ssl_cert=client.pem&ssl_key=client.key", "ssl_disabled=true"],
 )
 def test_verified_or_disabled_database_tls_is_accepted(monkeypatch, query):
-    monkeypatch.setenv("DATABASE_URL", f"{ENVIRONMENT['DATABASE_URL']}?{query}")
+    monkeypatch.setenv("DATABASE_URL", f"mysql://aplomb@db.example/aplomb?{query}")
 
     assert load_settings(DatabaseSettings).database_url.query == query
 

@@ -1,7 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { EMAIL_INPUT_PROPS, type Form, getTextFieldProps } from '@/components/common/forms';
+import {
+  EMAIL_INPUT_PROPS,
+  type Form,
+  getTextFieldProps,
+  NAME_INPUT_PROPS,
+  NEXT_FIELD_PROPS,
+} from '@/components/common/forms';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { TextField } from '@/components/common/TextField';
@@ -20,20 +26,22 @@ export function ContactFields({ form, isReadOnly }: ContactFieldsProps): ReactEl
       <SectionHeader title={t('contractors.form.contact')} />
       <TextField
         label={t('contractors.form.contactName')}
-        autoCapitalize="words"
-        autoCorrect={false}
         editable={!isReadOnly}
+        {...NAME_INPUT_PROPS}
+        {...NEXT_FIELD_PROPS}
         {...getTextFieldProps(form, 'contactName')}
       />
       <TextField
         label={t('contractors.form.phoneNumber')}
         inputMode="tel"
         editable={!isReadOnly}
+        {...NEXT_FIELD_PROPS}
         {...getTextFieldProps(form, 'phoneNumber')}
       />
       <TextField
         label={t('contractors.form.email')}
         editable={!isReadOnly}
+        returnKeyType="done"
         {...EMAIL_INPUT_PROPS}
         {...getTextFieldProps(form, 'email')}
       />

@@ -2,7 +2,7 @@ import { type ReactElement, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 
-import { getTextFieldProps } from '@/components/common/forms';
+import { getTextFieldProps, NAME_INPUT_PROPS, NEXT_FIELD_PROPS } from '@/components/common/forms';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { TextField } from '@/components/common/TextField';
 import { showToast } from '@/components/common/toast';
@@ -94,9 +94,9 @@ export function ContractorFormPage({
       {contractor && <SectionHeader title={t('defects.fields.contractor')} />}
       <TextField
         label={t('contractors.form.company')}
-        autoCapitalize="words"
-        autoCorrect={false}
         editable={!isReadOnly}
+        {...NAME_INPUT_PROPS}
+        {...NEXT_FIELD_PROPS}
         {...getTextFieldProps(form, 'company')}
       />
       <DuplicateNameNotice sameNameContractors={sameNameContractors} />

@@ -72,6 +72,7 @@ export function StepperRow({
         accessibilityHint={hint}
         inputMode="numeric"
         returnKeyType="done"
+        inputAccessoryViewButtonLabel={t('common.done')}
         selectTextOnFocus
         value={isCleared ? '' : String(value)}
         onChangeText={changeText}

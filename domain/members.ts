@@ -1,3 +1,4 @@
+import { SERVER_LIMITS } from '@/constants/fieldLimits.generated';
 import { i18n } from '@/locales';
 import type { Project, ProjectMember, ProjectTables, User } from '@/types/records';
 import type { PendingChange } from '@/types/sync';
@@ -5,7 +6,7 @@ import { formatDate, formatTime } from '@/utils/dates';
 import { compareNaturally } from '@/utils/text';
 
 /** The server's limit per project, which includes the owner. */
-export const MAX_MEMBER_COUNT = 50;
+export const MAX_MEMBER_COUNT = SERVER_LIMITS.projectMemberCount;
 
 /** `invited` has no account yet; `unsent` and `refused` exist only on this device. */
 export type MemberStatus = 'active' | 'invited' | 'unsent' | 'refused';

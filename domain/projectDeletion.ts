@@ -1,10 +1,11 @@
+import { SERVER_LIMITS } from '@/constants/fieldLimits.generated';
 import type { ProjectTables } from '@/types/records';
 import { countCalendarDays, getSiteDate } from '@/utils/dates';
 
 import { getReportStage } from './reportReadiness';
 
 /** How long the server keeps a deleted project. */
-export const RETENTION_DAY_COUNT = 30;
+export const RETENTION_DAY_COUNT = SERVER_LIMITS.deletedProjectDayCount;
 
 export interface DeletionCounts {
   signedReportCount: number;

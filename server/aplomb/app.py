@@ -26,6 +26,8 @@ from aplomb.health import router as health_router
 from aplomb.logs.requests import RequestLogMiddleware, redact_uvicorn_access_record
 from aplomb.notices.router import router as notices_router
 from aplomb.projects.account_router import router as member_accounts_router
+from aplomb.projects.deleted_projects import RETENTION_PERIOD
+from aplomb.projects.member_rules import MAX_MEMBER_COUNT
 from aplomb.projects.router import router as projects_router
 from aplomb.report_mails.router import router as report_mails_router
 from aplomb.reports.router import router as reports_router
@@ -63,7 +65,7 @@ class AplombApi(FastAPI):
         return RequestLogMiddleware(super().build_middleware_stack())
 
     def openapi(self) -> dict[str, Any]:
-        """Add the `<Entity>Fields` schemas of sync payloads, which no route's signature names."""
+        """Add the `<Entity>Fields` schemas of sync payloads, and the limits that the app shows."""
         document = super().openapi()
         _, payload_schemas = models_json_schema(
             [(rules.fields_schema, "validation") for rules in RULES_BY_MODEL.values()],
@@ -71,6 +73,10 @@ class AplombApi(FastAPI):
         )
         schemas = payload_schemas["$defs"] | document["components"]["schemas"]
         document["components"]["schemas"] = dict(sorted(schemas.items()))
+        document["x-limits"] = {
+            "projectMemberCount": MAX_MEMBER_COUNT,
+            "deletedProjectDayCount": RETENTION_PERIOD.days,
+        }
         return document
 
 

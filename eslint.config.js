@@ -91,6 +91,11 @@ module.exports = defineConfig([
       'import/no-restricted-paths': 'off',
     },
   },
+  {
+    // Playwright requires a fixture without dependencies to destructure an empty object.
+    files: ['e2e/**/fixtures.ts'],
+    rules: { 'no-empty-pattern': 'off' },
+  },
   { files: ['**/*.js'], languageOptions: { globals: { __dirname: 'readonly' } } },
   {
     // Old phones run the contractor page's script as it is written.

@@ -1,7 +1,8 @@
 import { defineConfig } from '@playwright/test';
 
-import { API_PORT, API_URL, PREVIEW_PORT, PREVIEW_URL } from './e2e/support/addresses';
+import { PREVIEW_URL } from './e2e/support/addresses';
 import { findChromium } from './e2e/support/chromium';
+import { API_SERVER, buildPreviewServer } from './e2e/support/servers';
 
 export default defineConfig({
   testDir: 'e2e',
@@ -24,22 +25,5 @@ export default defineConfig({
     screenshot: 'only-on-failure',
     launchOptions: { executablePath: findChromium() },
   },
-  webServer: [
-    {
-      name: 'API',
-      command: 'poetry -C server run python -m dev --temporary-database',
-      env: { API_HOST: '127.0.0.1', API_PORT },
-      url: `${API_URL}/health`,
-      // The server drops its database on this signal.
-      gracefulShutdown: { signal: 'SIGTERM', timeout: 15_000 },
-    },
-    {
-      name: 'Preview',
-      // Without --output-dir after it, Expo's parser takes `dev` as the value of --no-minify.
-      command: `expo export --no-minify --output-dir dist --platform web dev && sirv dev/dist --quiet --host 127.0.0.1 --port ${PREVIEW_PORT}`,
-      env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1', NODE_OPTIONS: '--max-semi-space-size=64' },
-      url: PREVIEW_URL,
-      timeout: 480_000,
-    },
-  ],
+  webServer: [API_SERVER, buildPreviewServer('production')],
 });

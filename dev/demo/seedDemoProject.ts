@@ -26,9 +26,9 @@ interface SeedOptions {
   device: ReportDevice;
 }
 
-async function createDemoProject(
+export async function createDemoProject(
   writer: ProjectWriter,
-  { apiUrl, user, device }: SeedOptions,
+  { apiUrl, user, device }: Pick<SeedOptions, 'apiUrl' | 'user' | 'device'>,
 ): Promise<void> {
   const { projectId } = writer;
   await addProject(writer, INCOMPLETE_CLIENT_NAME);

@@ -2,7 +2,7 @@ import { ApiClient } from '@/services/api/apiClient';
 import type { Schemas } from '@/types/api';
 
 import { DEMO_LANGUAGE } from './building';
-import { findSignInCode, listMails } from './mailbox';
+import { readSignInCode } from './mailbox';
 
 export const DEMO_EMAIL = 'direction@atelier.example';
 export const DEMO_USER_NAME = 'Direction des travaux';
@@ -14,11 +14,7 @@ export async function signInThroughMailbox(
 ): Promise<Schemas['SignInResponse']> {
   const api = new ApiClient({ apiUrl });
   await api.requestSignInCode({ email, language: DEMO_LANGUAGE });
-  const mails = (await listMails(apiUrl)).filter(({ to }) => to === email);
-  // A digest of fixes may arrive after the code.
-  const code = mails.map(findSignInCode).findLast(Boolean);
-  if (!code) throw new Error(`The mailbox has no sign-in code for email "${email}"`);
-
+  const code = await readSignInCode(apiUrl, email);
   const { token, user } = await api.signIn({ email, code });
   if (user.name !== '') return { token, user };
   const accountApi = new ApiClient({ apiUrl, getToken: () => token });

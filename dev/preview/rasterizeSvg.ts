@@ -1,7 +1,6 @@
 import type { Size } from '@/utils/size';
 
-const JPEG_QUALITY = 0.85;
-
+/** Refers to nothing outside its body, because the screenshot captures send it to a page. */
 export async function rasterizeSvg(svg: string, { width, height }: Size): Promise<Blob> {
   const image = new Image();
   image.src = `data:image/svg+xml,${encodeURIComponent(svg)}`;
@@ -12,5 +11,5 @@ export async function rasterizeSvg(svg: string, { width, height }: Size): Promis
   const context = canvas.getContext('2d', { willReadFrequently: true });
   if (!context) throw new Error('OffscreenCanvas has no "2d" context');
   context.drawImage(image, 0, 0, width, height);
-  return canvas.convertToBlob({ type: 'image/jpeg', quality: JPEG_QUALITY });
+  return canvas.convertToBlob({ type: 'image/jpeg', quality: 0.85 });
 }

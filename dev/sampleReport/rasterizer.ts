@@ -6,6 +6,7 @@ import { encode } from 'jpeg-js';
 import type { Size } from '@/utils/size';
 
 import type { RasterizeSvg } from '../demo/projectBuilder';
+import { readFontFile } from '../testing/readFontFile';
 
 const JPEG_QUALITY = 80;
 
@@ -20,7 +21,8 @@ function renderJpeg(svg: string, size: Size, fontBuffers: Uint8Array[]): Blob {
 }
 
 /** Returns a rasterizer for Node that renders each distinct picture once. Call it once only. */
-export async function createRasterizer(fontBuffers: Uint8Array[]): Promise<RasterizeSvg> {
+export async function createRasterizer(): Promise<RasterizeSvg> {
+  const fontBuffers = [await readFontFile('regular'), await readFontFile('bold')];
   await initWasm(await readFile(require.resolve('@resvg/resvg-wasm/index_bg.wasm')));
   const jpegsByPicture = new Map<string, Blob>();
   return async (svg, size) => {

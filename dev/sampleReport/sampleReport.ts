@@ -1,8 +1,7 @@
-import { createHash } from 'node:crypto';
-
 import { listDefectDetails } from '@/domain/defectDetails';
 import type { Report } from '@/types/records';
 
+import { nodeDevice } from './nodeDevice';
 import { createRasterizer } from './rasterizer';
 import { listSampleDefects } from './sampleDefects';
 import { addClearingHistory, confirmRecords } from './serverRecords';
@@ -12,7 +11,6 @@ import { addProject } from '../demo/addProject';
 import { ProjectBuilder } from '../demo/projectBuilder';
 import { signDraft } from '../demo/signDraft';
 import { DEMO_EMAIL, DEMO_USER_NAME } from '../demo/signIn';
-import { readFontFile } from '../testing/readFontFile';
 
 export interface SampleOptions extends Pick<Report, 'kind' | 'language'> {
   defectCount: number;
@@ -26,8 +24,7 @@ export async function buildSampleReport({
   defectCount,
   ...reportFields
 }: SampleOptions): Promise<Uint8Array> {
-  const fonts = [await readFontFile('regular'), await readFontFile('bold')];
-  const builder = new ProjectBuilder(await createRasterizer(fonts));
+  const builder = new ProjectBuilder(await createRasterizer());
   await addProject(builder);
 
   const defects = listSampleDefects(defectCount);
@@ -49,8 +46,5 @@ export async function buildSampleReport({
     },
   );
   confirmRecords(builder.tables);
-  return signDraft(builder, reportId, {
-    readFont: readFontFile,
-    computeSha256: async (bytes) => createHash('sha256').update(bytes).digest('hex'),
-  });
+  return signDraft(builder, reportId, nodeDevice);
 }

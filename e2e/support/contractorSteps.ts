@@ -2,7 +2,8 @@ import { expect, type Page } from '@playwright/test';
 
 import { SYSTEM_MESSAGE_CHANNEL } from '@/dev/adapters/systemMessages';
 
-import type { ContractorInput, InputFile, InspectorApp } from './inspectorApp';
+import type { InputFile } from './appDriver';
+import type { ContractorInput, InspectorApp } from './inspectorApp';
 
 export const ELECTRICIAN = { company: 'Elektro Saane AG', cfcCode: '232', language: 'Deutsch' };
 export const PAINTER = { company: 'Peinture du Léman SA', cfcCode: '285.1', language: 'Français' };

@@ -1,8 +1,10 @@
 import { randomUUID } from 'node:crypto';
 
-import { expect, type FileChooser, type Locator, type Page } from '@playwright/test';
+import { expect } from '@playwright/test';
 
-export type InputFile = Parameters<FileChooser['setFiles']>[0];
+import { readSignInCode } from '@/dev/demo/mailbox';
+
+import { AppDriver, type InputFile } from './appDriver';
 
 export interface ContractorInput {
   company: string;
@@ -18,42 +20,7 @@ interface DefectInput {
 }
 
 /** Drives the app, in French, through the controls that an inspector uses. */
-export class InspectorApp {
-  constructor(
-    readonly page: Page,
-    readonly apiUrl: string,
-  ) {}
-
-  async open() {
-    await this.page.goto(`/?view=app&apiUrl=${this.apiUrl}`);
-  }
-
-  getButton(name: string | RegExp) {
-    return this.page.getByRole('button', { name, exact: true });
-  }
-
-  getSheet(title: string) {
-    return this.page.getByRole('dialog', { name: title });
-  }
-
-  async fillField(label: string, text: string) {
-    await this.page.getByRole('textbox', { name: label, exact: true }).fill(text);
-  }
-
-  async chooseFile(trigger: Locator, file: InputFile) {
-    const fileChooser = this.page.waitForEvent('filechooser');
-    await trigger.click();
-    await (await fileChooser).setFiles(file);
-  }
-
-  async waitUntilSheetsClose() {
-    await expect(this.page.getByRole('dialog')).toHaveCount(0);
-  }
-
-  async openTab(name: string) {
-    await this.page.getByRole('tab', { name }).click();
-  }
-
+export class InspectorApp extends AppDriver {
   async goBack() {
     await this.getButton('Retour').click();
   }
@@ -72,15 +39,7 @@ export class InspectorApp {
     await this.fillField('Adresse e-mail', email);
     await this.getButton('Se connecter').click();
     await expect(this.page.getByRole('heading', { name: 'Saisissez le code' })).toBeVisible();
-
-    let code = '';
-    await expect(async () => {
-      const response = await this.page.request.get(`${this.apiUrl}/dev/mailbox`);
-      const mails: { to: string; text: string }[] = await response.json();
-      code = mails.findLast(({ to }) => to === email)?.text.match(/\d{6}/)?.[0] ?? '';
-      expect(code).toHaveLength(6);
-    }).toPass();
-    return code;
+    return readSignInCode(this.apiUrl, email);
   }
 
   /** `name` is entered only when the account is new. */

@@ -1,6 +1,7 @@
 import { expect } from '@playwright/test';
 
-import type { InputFile, InspectorApp } from './inspectorApp';
+import type { InputFile } from './appDriver';
+import type { InspectorApp } from './inspectorApp';
 
 const PDF_TIMEOUT_MS = 60_000;
 

@@ -1,0 +1,87 @@
+import { expect, type Page } from '@playwright/test';
+import type { TFunction } from 'i18next';
+
+import { readSignInCode } from '@/dev/demo/mailbox';
+import type { ProjectWriter } from '@/dev/demo/projectWriter';
+import { buildDeletion } from '@/domain/changes';
+
+import type { ScreenshotWriter } from './screenshotWriter';
+import { API_URL } from '../../support/addresses';
+import { AppDriver } from '../../support/appDriver';
+import { setAirplaneMode } from '../../support/syncSteps';
+
+const SAFE_AREA_INSETS = { top: 44, bottom: 28 };
+
+/** Drives the app in the language of `t`. */
+export class ScreenshotApp extends AppDriver {
+  constructor(
+    page: Page,
+    private readonly t: TFunction,
+    private readonly screenshots: ScreenshotWriter,
+  ) {
+    super(page, API_URL);
+  }
+
+  async open() {
+    const session = await this.page.context().newCDPSession(this.page);
+    await session.send('Emulation.setSafeAreaInsetsOverride', { insets: SAFE_AREA_INSETS });
+    await super.open();
+  }
+
+  async capture(name: string) {
+    await this.screenshots.captureScreen(this.page, name);
+  }
+
+  /** Finds a row or a card, whose name continues with its value. */
+  getRow(namePrefix: string) {
+    const escapedPrefix = namePrefix.replace(/[^\p{L}\d\s]/gu, '\\$&').replace(/\s+/g, '\\s+');
+    return this.getButton(new RegExp(`^${escapedPrefix}`));
+  }
+
+  getHeading(name: string) {
+    return this.page.getByRole('heading', { name, exact: true });
+  }
+
+  async goBack() {
+    await this.getButton(this.t('common.back')).click();
+  }
+
+  /** Launches the app and ends on the project list. */
+  async signIn(email: string) {
+    await this.open();
+    await this.fillField(this.t('account.signIn.email'), email);
+    await this.getButton(this.t('account.signIn.submit')).click();
+    await expect(this.getHeading(this.t('account.code.title'))).toBeVisible();
+    await this.fillField(this.t('account.code.label'), await readSignInCode(API_URL, email));
+    await expect(this.getHeading(this.t('projects.title'))).toBeVisible();
+  }
+
+  /** From the project list, opens the project's home. */
+  async openProject(writer: ProjectWriter) {
+    const { name } = writer.getRecord('project', writer.projectId);
+    await this.page.getByText(name, { exact: true }).click();
+    await expect(this.getButton(this.t('projects.menu'))).toBeVisible();
+  }
+
+  /** Waits, on a project's home, until its records and files are on the device. */
+  async waitUntilSynced() {
+    const status = this.t('sync.badge.upToDate');
+    await expect(this.getButton(this.t('sync.open', { status }))).toBeVisible();
+  }
+
+  /** From the project's home: a project turns read-only if it is deleted during unsent work. */
+  async makeProjectReadOnly(writer: ProjectWriter) {
+    await this.waitUntilSynced();
+    await setAirplaneMode(this, true);
+    await this.getButton(this.t('projects.menu')).click();
+    await this.getButton(this.t('projects.edit')).click();
+    await this.fillField(this.t('projects.form.address'), 'Avenue du Léman 3, Lausanne');
+    await this.getButton(this.t('common.save')).click();
+    await expect(this.getButton(this.t('common.save'))).toBeHidden();
+
+    const project = writer.getRecord('project', writer.projectId);
+    await writer.api.pushChanges([buildDeletion('project', project)]);
+    await setAirplaneMode(this, false);
+    await expect(this.page.getByText(this.t('sync.accessEnded.title')).first()).toBeVisible();
+  }
+}

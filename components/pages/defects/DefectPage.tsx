@@ -21,9 +21,10 @@ import { DefectSyncStatus } from '@/components/pages/sync/DefectSyncStatus';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { formatDefectNumber } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
-import { useAppDispatch, useDefectDetails, useIsReadOnly } from '@/services/redux/hooks';
+import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { deleteDefect } from '@/services/redux/thunks/defectDeletion';
 import type { StackParams } from '@/types/navigation';
+import type { Defect } from '@/types/records';
 
 import { DefectFooter } from './DefectFooter';
 import { DefectOverview } from './DefectOverview';
@@ -34,30 +35,25 @@ import { HistorySection } from './HistorySection';
 import { OriginalPhotos } from './OriginalPhotos';
 import { PositionPrompt } from './PositionPrompt';
 import { ReinspectionSection } from './ReinspectionSection';
+import { useDefectById } from './useDefectById';
+import { useRelatedRecords } from './useRelatedRecords';
 
 export function DefectPage({ projectId, defectId }: StackParams['Defect']): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const isReadOnly = useIsReadOnly(projectId);
-  const language = useLanguage();
   const navigation = useStackNavigation();
-  const reply = useDisputeReply(projectId);
   useMarkEventsRead(defectId);
   // Shown until the screen has closed, so that it does not announce a missing record.
   const [deletedDetails, setDeletedDetails] = useState<DefectDetails>();
-  const details =
-    useDefectDetails(projectId).find(({ defect }) => defect.id === defectId) ?? deletedDetails;
+  const details = useDefectById(projectId, defectId) ?? deletedDetails;
   if (!details) return <MissingRecordScreen />;
 
-  const { defect, floor, unit } = details;
-  const number = formatDefectNumber(defect);
-
-  async function deleteAndLeave(): Promise<void> {
+  async function deleteAndLeave(defect: Defect): Promise<void> {
     if (deletedDetails) return;
     setDeletedDetails(details);
     try {
       await dispatch(deleteDefect(defect));
-      showToast('success', t('defectScreen.deletion.done', { number }));
+      showToast('success', t('defectScreen.deletion.done', { number: formatDefectNumber(defect) }));
       if (navigation.isFocused()) navigation.goBack();
       else setDeletedDetails(undefined);
     } catch (error) {
@@ -65,6 +61,24 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
       showErrorToast(error);
     }
   }
+
+  return <DefectView details={details} onDelete={() => deleteAndLeave(details.defect)} />;
+}
+
+interface DefectViewProps {
+  details: DefectDetails;
+  onDelete(): void;
+}
+
+function DefectView({ details, onDelete }: DefectViewProps): ReactElement {
+  const { defect, floor, unit } = details;
+  const { id: defectId, projectId } = defect;
+  const { t } = useTranslation();
+  const isReadOnly = useIsReadOnly(projectId);
+  const language = useLanguage();
+  const navigation = useStackNavigation();
+  const reply = useDisputeReply(projectId);
+  const { fixReports, blockingReports, historyEntries } = useRelatedRecords(defect);
 
   function openPositionPicker(): void {
     const location = { floorId: floor?.id, unitId: unit?.id };
@@ -75,10 +89,16 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
     <Screen
       header={
         <Header
-          title={t('defects.numbered', { number })}
+          title={t('defects.numbered', { number: formatDefectNumber(defect) })}
           subtitle={floor && getFloorLabel(floor, language)}
         >
-          {!isReadOnly && <DeleteDefectButton defect={defect} onDelete={deleteAndLeave} />}
+          {!isReadOnly && (
+            <DeleteDefectButton
+              defect={defect}
+              blockingReports={blockingReports}
+              onDelete={onDelete}
+            />
+          )}
           {!isReadOnly && (
             <IconButton
               icon="edit"
@@ -99,11 +119,11 @@ export function DefectPage({ projectId, defectId }: StackParams['Defect']): Reac
         {defect.planId === null && (
           <PositionPrompt projectId={projectId} onPress={openPositionPicker} />
         )}
-        <FixesSection details={details} />
+        <FixesSection details={details} fixReports={fixReports} />
         <ReinspectionSection details={details} />
         <SectionHeader title={t('defectScreen.fields.title')} />
         <FieldsCard details={details} />
-        <HistorySection defect={defect} />
+        <HistorySection defect={defect} entries={historyEntries} />
       </ScrollContent>
       <ReplySheet reply={reply} />
       <DiscardGuard hasUnsavedChanges={reply.hasDraft} />

@@ -10,28 +10,31 @@ import { Sheet } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
-import { listBlockingReports } from '@/domain/defectDeletion';
 import { getDefectTitle } from '@/domain/labels';
 import { getScopeLabel } from '@/domain/reportScope';
 import { useProjectTables } from '@/services/redux/hooks';
-import type { Defect } from '@/types/records';
+import type { Defect, Report } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 interface DeleteDefectButtonProps {
   defect: Defect;
+  blockingReports: Report[];
   onDelete(): void;
 }
 
 /** Asks for a confirmation, or names the signed reports that prevent the deletion. */
-export function DeleteDefectButton({ defect, onDelete }: DeleteDefectButtonProps): ReactElement {
+export function DeleteDefectButton({
+  defect,
+  blockingReports,
+  onDelete,
+}: DeleteDefectButtonProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const tables = useProjectTables(defect.projectId);
   const [confirmationSheet, openConfirmation] = useSheet();
   const [refusalSheet, openRefusal] = useSheet();
-  const reports = listBlockingReports(tables, defect);
-  const isBlocked = reports.length > 0;
+  const isBlocked = blockingReports.length > 0;
 
   return (
     <>
@@ -55,7 +58,7 @@ export function DeleteDefectButton({ defect, onDelete }: DeleteDefectButtonProps
           {t('defectScreen.deletion.refusedMessage')}
         </Text>
         <View>
-          {reports.map((report) => (
+          {blockingReports.map((report) => (
             <ListRow
               key={report.id}
               icon="signature"

@@ -7,21 +7,24 @@ import { SectionHeader } from '@/components/common/SectionHeader';
 import { Text } from '@/components/common/Text';
 import { SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
-import { listFixReports } from '@/domain/reinspection';
-import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
+import { useAppDispatch } from '@/services/redux/hooks';
 import { createRecordLookup } from '@/services/redux/thunks/defectHistory';
+import type { FixReport } from '@/types/records';
 import { formatDate, formatTime } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
 
 import { DefectPhoto } from './DefectPhoto';
 import { QuotedNote } from './QuotedNote';
 
-/** Every fix that a contractor reported, newest first. */
-export function FixesSection({ details }: { details: DefectDetails }): ReactElement | null {
+interface FixesSectionProps {
+  details: DefectDetails;
+  fixReports: FixReport[];
+}
+
+export function FixesSection({ details, fixReports }: FixesSectionProps): ReactElement | null {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const { defect, photos } = details;
-  const fixReports = listFixReports(useProjectTables(defect.projectId), defect.id);
   if (fixReports.length === 0) return null;
 
   const findRecord = dispatch(createRecordLookup(defect.projectId));

@@ -13,7 +13,7 @@ import { HistoryRow } from './HistoryRow';
 
 const INITIAL_ENTRY_COUNT = 4;
 
-interface HistoryListProps {
+export interface HistoryListProps {
   defect: Defect;
   entries: HistoryEntry[];
 }

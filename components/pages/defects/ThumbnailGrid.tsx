@@ -26,7 +26,12 @@ export function ThumbnailGrid({
     <View style={styles.grid}>
       {photos.map((photo) => (
         <View key={photo.id} style={[styles.cell, { width: `${ROW_PERCENT / columnCount}%` }]}>
-          <DefectPhoto {...{ photo, viewerPhotos }} size="thumbnail" style={styles.photo} />
+          <DefectPhoto
+            photo={photo}
+            viewerPhotos={viewerPhotos}
+            size="thumbnail"
+            style={styles.photo}
+          />
         </View>
       ))}
     </View>

@@ -3,9 +3,9 @@ import { type ReactElement, useEffect } from 'react';
 import { useNavigationDeferral } from '@/components/common/overlays';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { useDefectById } from '@/components/pages/defects/useDefectById';
 import { ReplySheet } from '@/components/pages/disputes/ReplySheet';
 import { useDisputeReply } from '@/components/pages/disputes/useDisputeReply';
-import { useDefectDetails } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 
 import { DeletedDefectStep } from './DeletedDefectStep';
@@ -20,7 +20,7 @@ export function ReinspectionPage(params: StackParams['Reinspection']): ReactElem
   const reinspection = useReinspection(params);
   const { projectId, session, isSingleDefect } = reinspection;
   const currentId = session.defectIds[session.currentIndex];
-  const details = useDefectDetails(projectId).find(({ defect }) => defect.id === currentId);
+  const details = useDefectById(projectId, currentId);
   const reply = useDisputeReply(projectId);
   const isClosing = isSingleDefect && currentId === undefined;
   useNavigationDeferral(reinspection.isSaving || isClosing);

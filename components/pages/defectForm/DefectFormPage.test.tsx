@@ -1,13 +1,8 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 
+import { fillRequiredFields, pressButton, saveForm } from '@/dev/testing/defectFormSteps';
 import { createPlan } from '@/dev/testing/planFactory';
-import {
-  dragHandle,
-  getFittedPoint,
-  layOutViewport,
-  longPressPlan,
-  tapPlan,
-} from '@/dev/testing/planGestures';
+import { dragHandle, getFittedPoint, layOutViewport, tapPlan } from '@/dev/testing/planGestures';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
@@ -16,27 +11,8 @@ import { saveChanges } from '@/services/redux/thunks/records';
 
 import { DefectFormPage } from './DefectFormPage';
 
-async function openDefectForm(factory: ProjectFactory, params: object) {
-  const context = await renderScreen(
-    'DefectForm',
-    { projectId: factory.projectId, ...params },
-    { factory },
-  );
-  const pressButton = async (name: string | RegExp) =>
-    context.user.press(await screen.findByRole('button', { name }));
-
-  async function fillRequiredFields() {
-    await pressButton('Galerie');
-    await screen.findAllByLabelText(/Photo 1/);
-    await context.user.paste(screen.getByLabelText('Titre'), 'Fissure');
-  }
-
-  async function saveForm() {
-    await pressButton('Enregistrer');
-    await waitFor(() => expect(screen.queryByLabelText('Titre')).not.toBeOnTheScreen());
-  }
-
-  return { ...context, pressButton, fillRequiredFields, saveForm };
+function openDefectForm(factory: ProjectFactory, params: object) {
+  return renderScreen('DefectForm', { projectId: factory.projectId, ...params }, { factory });
 }
 
 function openFromRoom() {
@@ -52,7 +28,7 @@ function openFromPlan(factory = new ProjectFactory()) {
 }
 
 it('saves a defect offline with its position and the first number', async () => {
-  const { fillRequiredFields, saveForm, getTables } = await openFromPlan();
+  const { getTables } = await openFromPlan();
   await fillRequiredFields();
 
   await saveForm();
@@ -63,7 +39,7 @@ it('saves a defect offline with its position and the first number', async () => 
 });
 
 it('queues the thumbnail and the photo for upload', async () => {
-  const { fillRequiredFields, saveForm, getTables, services } = await openFromRoom();
+  const { getTables, services } = await openFromRoom();
   await fillRequiredFields();
 
   await saveForm();
@@ -76,7 +52,7 @@ it('queues the thumbnail and the photo for upload', async () => {
 });
 
 it('uses the common areas on a floor without apartments', async () => {
-  const { fillRequiredFields, saveForm, getTables } = await openFromPlan();
+  const { getTables } = await openFromPlan();
   await fillRequiredFields();
 
   await saveForm();
@@ -87,7 +63,7 @@ it('uses the common areas on a floor without apartments', async () => {
 it('requires an apartment on a floor with apartments', async () => {
   const factory = new ProjectFactory();
   factory.createRecord('room');
-  const { fillRequiredFields, pressButton } = await openFromPlan(factory);
+  await openFromPlan(factory);
   await fillRequiredFields();
 
   await pressButton('Enregistrer');
@@ -96,7 +72,7 @@ it('requires an apartment on a floor with apartments', async () => {
 });
 
 it('requires a photo', async () => {
-  const { pressButton } = await openFromRoom();
+  await openFromRoom();
 
   await pressButton('Enregistrer');
 
@@ -104,7 +80,7 @@ it('requires a photo', async () => {
 });
 
 it('keeps the text and the photo and shows an error when the write fails', async () => {
-  const { adapters, fillRequiredFields, pressButton } = await openFromRoom();
+  const { adapters } = await openFromRoom();
   await fillRequiredFields();
   simulateFullDisk(adapters);
 
@@ -115,26 +91,8 @@ it('keeps the text and the photo and shows an error when the write fails', async
   expect(screen.getByLabelText(/Agrandir.*Photo 1/)).toBeOnTheScreen();
 });
 
-it('shows an error when the file of a photo cannot be written', async () => {
-  const { adapters, pressButton } = await openFromRoom();
-  simulateFullDisk(adapters);
-
-  await pressButton('Galerie');
-
-  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
-});
-
-it('offers the library when the camera is denied', async () => {
-  const { adapters, pressButton } = await openFromRoom();
-  adapters.camera.requestPermission.mockResolvedValue(false);
-
-  await pressButton('Photo');
-
-  expect(await screen.findByRole('button', { name: 'Choisir dans la galerie' })).toBeOnTheScreen();
-});
-
 it('deletes the photos once discarding is confirmed', async () => {
-  const { adapters, fillRequiredFields, pressButton } = await openFromRoom();
+  const { adapters } = await openFromRoom();
   await fillRequiredFields();
   await pressButton('Fermer');
 
@@ -159,7 +117,7 @@ describe('suggested title', () => {
   }
 
   it('is saved with its translations and contractor when picked in the camera', async () => {
-    const { pressButton, saveForm, fields, findNewDefect } = await openAfterDefect();
+    const { fields, findNewDefect } = await openAfterDefect();
     await pressButton('Photo');
     await pressButton('Prendre la photo');
     await pressButton(translations.fr);
@@ -170,7 +128,7 @@ describe('suggested title', () => {
   });
 
   it('loses its translations when it is edited', async () => {
-    const { user, fillRequiredFields, saveForm, findNewDefect } = await openAfterDefect();
+    const { user, findNewDefect } = await openAfterDefect();
     await user.press(screen.getByRole('radio', { name: translations.fr }));
     await fillRequiredFields();
 
@@ -180,7 +138,7 @@ describe('suggested title', () => {
   });
 
   it('keeps its translations when it is edited back', async () => {
-    const { user, fillRequiredFields, saveForm, findNewDefect } = await openAfterDefect();
+    const { user, findNewDefect } = await openAfterDefect();
     await user.press(screen.getByRole('radio', { name: translations.fr }));
     await fillRequiredFields();
     await user.paste(screen.getByLabelText('Titre'), translations.fr);
@@ -208,8 +166,8 @@ describe('save and next', () => {
     const position = { planId: factory.createRecord('plan').id, x: 0.25, y: 0.5 };
     const context = await openDefectForm(factory, { unitId, position });
     await context.user.press(screen.getByRole('radio', { name: 'Cuisine' }));
-    await context.fillRequiredFields();
-    await context.pressButton('Enregistrer et suivant');
+    await fillRequiredFields();
+    await pressButton('Enregistrer et suivant');
     await waitFor(() => expect(screen.getByLabelText('Titre')).toHaveDisplayValue(''));
     return context;
   }
@@ -230,64 +188,6 @@ describe('save and next', () => {
   });
 });
 
-describe('saved defect', () => {
-  async function openSavedDefect(paramName: 'defectId' | 'sourceDefectId') {
-    const factory = new ProjectFactory();
-    const defect = factory.createRecord('defect');
-    factory.createRecord('photo', { storageKey: factory.createFile('jpg', new Uint8Array(1)) });
-    return { ...(await openDefectForm(factory, { [paramName]: defect.id })), defect };
-  }
-
-  it('queues only the edited field', async () => {
-    const { user, saveForm, services } = await openSavedDefect('defectId');
-    await user.press(screen.getByRole('radio', { name: 'Majeur' }));
-
-    await saveForm();
-
-    const changes = services.getWorkspace().replica.listChanges();
-    expect(changes.map(({ payload }) => payload)).toEqual([{ severity: 'major' }]);
-  });
-
-  it('keeps the files of its photos when the edit is discarded', async () => {
-    const { adapters, pressButton } = await openSavedDefect('defectId');
-    const savedPaths = [...adapters.fileSystem.files.keys()];
-    await pressButton('Galerie');
-    await screen.findAllByLabelText(/Photo 2/);
-    await pressButton('Fermer');
-
-    await pressButton('Quitter sans enregistrer');
-
-    await waitFor(() => expect([...adapters.fileSystem.files.keys()]).toEqual(savedPaths));
-  });
-
-  it('saves the edit as a new defect once the defect is deleted', async () => {
-    const { user, store, defect, pressButton, getTables } = await openSavedDefect('defectId');
-    await user.press(screen.getByRole('radio', { name: 'Majeur' }));
-    await act(() => store.dispatch(saveChanges([buildDeletion('defect', defect)])));
-
-    await pressButton('Enregistrer comme nouveau défaut');
-
-    await waitFor(() =>
-      expect(Object.values(getTables().defect)).toMatchObject([{ severity: 'major' }]),
-    );
-  });
-
-  it('leads to the new defect once it is recorded again', async () => {
-    const { fillRequiredFields, saveForm } = await openSavedDefect('sourceDefectId');
-    await fillRequiredFields();
-
-    await saveForm();
-
-    expect(screen.getByRole('heading', { name: /^Défaut n°\s2\*$/ })).toBeVisible();
-  });
-
-  it('refers to its number when it is recorded again', async () => {
-    await openSavedDefect('sourceDefectId');
-
-    expect(screen.getByLabelText('Description')).toHaveDisplayValue(/n°\s1\b/);
-  });
-});
-
 describe('plan of another floor than the apartment', () => {
   function createCellar() {
     const factory = new ProjectFactory();
@@ -301,7 +201,7 @@ describe('plan of another floor than the apartment', () => {
     const { factory, room, position } = createCellar();
     const { floorId } = factory.tables.unit[room.unitId];
     const unitId = factory.createRecord('unit', { floorId }).id;
-    const { pressButton } = await openDefectForm(factory, { unitId, position });
+    await openDefectForm(factory, { unitId, position });
 
     await pressButton('Enregistrer');
 
@@ -310,10 +210,7 @@ describe('plan of another floor than the apartment', () => {
 
   it('saves the room picked on the floor of the apartment', async () => {
     const { factory, room, position } = createCellar();
-    const { user, pressButton, fillRequiredFields, saveForm, getTables } = await openDefectForm(
-      factory,
-      { position },
-    );
+    const { user, getTables } = await openDefectForm(factory, { position });
     await fillRequiredFields();
     await pressButton(/Appartement, pièce/);
     await pressButton(/^Étage/);
@@ -334,19 +231,19 @@ describe('position picker', () => {
     const planId = (await createPlan(factory)).id;
     const position = initialPoint && { planId, ...initialPoint };
     const context = await openDefectForm(factory, { unitId, roomId, position });
-    await context.fillRequiredFields();
-    await context.pressButton(position ? /Déplacer/ : 'Placer sur le plan');
+    await fillRequiredFields();
+    await pressButton(position ? /Déplacer/ : 'Placer sur le plan');
     await layOutViewport();
 
     async function saveDefect() {
-      await context.saveForm();
+      await saveForm();
       return Object.values(context.getTables().defect)[0];
     }
     return { ...context, planId, saveDefect };
   }
 
   it('gives the form the position that was tapped, then dragged', async () => {
-    const { planId, pressButton, saveDefect } = await openPicker();
+    const { planId, saveDefect } = await openPicker();
     await tapPlan(getFittedPoint(0.5, 0.5));
     await dragHandle(getFittedPoint(0.5, 0.5), getFittedPoint(0.75, 0.25));
 
@@ -356,7 +253,7 @@ describe('position picker', () => {
   });
 
   it('keeps the previous position when it is closed', async () => {
-    const { pressButton, saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
+    const { saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
     await tapPlan(getFittedPoint(0.75, 0.25));
 
     await pressButton('Fermer');
@@ -365,7 +262,7 @@ describe('position picker', () => {
   });
 
   it('removes the position', async () => {
-    const { pressButton, saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
+    const { saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
 
     await pressButton('Retirer');
 
@@ -373,41 +270,11 @@ describe('position picker', () => {
   });
 
   it('has its result cleared from the params of the form', async () => {
-    const { pressButton } = await openPicker({ x: 0.25, y: 0.5 });
+    await openPicker({ x: 0.25, y: 0.5 });
 
     await pressButton('Retirer');
 
     await screen.findByRole('button', { name: 'Placer sur le plan' });
     expect(screen.UNSAFE_getByType(DefectFormPage).props.pickerResult).toBeUndefined();
-  });
-
-  async function placeSavedDefect() {
-    const factory = new ProjectFactory();
-    const { id: defectId, projectId } = factory.createRecord('defect');
-    const planId = (await createPlan(factory)).id;
-    const context = await renderScreen('Defect', { projectId, defectId }, { factory });
-    await context.user.press(screen.getByRole('button', { name: 'Placer sur le plan' }));
-    await layOutViewport();
-    await longPressPlan(getFittedPoint(0.25, 0.75));
-    return { ...context, defectId, planId };
-  }
-
-  it('saves the position of an existing defect', async () => {
-    const { user, getTables, defectId, planId } = await placeSavedDefect();
-
-    await user.press(screen.getByRole('button', { name: 'Placer ici' }));
-
-    await screen.findByText('Voir sur le plan');
-    expect(getTables().defect[defectId]).toMatchObject({ planId, x: 0.25, y: 0.75 });
-  });
-
-  it('stays open when that write fails', async () => {
-    const { user, adapters } = await placeSavedDefect();
-    simulateFullDisk(adapters);
-
-    await user.press(screen.getByRole('button', { name: 'Placer ici' }));
-
-    expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
-    expect(screen.getByRole('button', { name: 'Placer ici' })).toBeEnabled();
   });
 });

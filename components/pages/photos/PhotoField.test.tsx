@@ -105,6 +105,15 @@ it('shows an error inside the camera when a shot cannot be stored', async () => 
   expect(await screen.findByRole('alert')).toHaveTextContent(FULL_DISK_MESSAGE);
 });
 
+it('shows an error when a picked photo cannot be stored', async () => {
+  const { adapters } = await renderField();
+  simulateFullDisk(adapters);
+
+  await pressButtons('Galerie');
+
+  expect(await screen.findByText(FULL_DISK_MESSAGE)).toBeOnTheScreen();
+});
+
 it('keeps the other picked photos when one is unreadable', async () => {
   const { adapters, getPhotos } = await renderField();
   adapters.pickers.pickPhotos.mockResolvedValue({ status: 'picked', uris: ['a', 'b', 'c'] });
@@ -113,6 +122,15 @@ it('keeps the other picked photos when one is unreadable', async () => {
   await pressButtons('Galerie');
 
   await waitFor(() => expect(getPhotos()).toHaveLength(2));
+});
+
+it('offers the library when the camera is denied', async () => {
+  const { adapters } = await renderField();
+  adapters.camera.requestPermission.mockResolvedValue(false);
+
+  await pressButtons('Photo');
+
+  expect(await screen.findByRole('button', { name: 'Choisir dans la galerie' })).toBeOnTheScreen();
 });
 
 it('offers only the camera after the library was denied', async () => {

@@ -1,0 +1,17 @@
+import { screen, userEvent, waitFor } from '@testing-library/react-native';
+
+export async function pressButton(name: string | RegExp) {
+  await userEvent.press(await screen.findByRole('button', { name }));
+}
+
+/** Gives the open defect form a photo, and the title "Fissure". */
+export async function fillRequiredFields() {
+  await pressButton('Galerie');
+  await screen.findAllByLabelText(/Photo 1/);
+  await userEvent.paste(screen.getByLabelText('Titre'), 'Fissure');
+}
+
+export async function saveForm() {
+  await pressButton('Enregistrer');
+  await waitFor(() => expect(screen.queryByLabelText('Titre')).not.toBeOnTheScreen());
+}

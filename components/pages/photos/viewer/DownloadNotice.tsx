@@ -1,5 +1,7 @@
-import { type ReactElement, useEffect, useState } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+
+import { useHasElapsed } from '@/components/common/useHasElapsed';
 
 import { OverlayBanner } from '../OverlayBanner';
 
@@ -12,18 +14,13 @@ export function DownloadNotice({
   status: 'loading' | 'unavailable';
 }): ReactElement | null {
   const { t } = useTranslation();
-  const [isDelayed, setIsDelayed] = useState(true);
-
-  useEffect(() => {
-    const timer = setTimeout(() => setIsDelayed(false), LOADING_NOTICE_DELAY_MS);
-    return () => clearTimeout(timer);
-  }, []);
+  const isLoadingSlow = useHasElapsed(LOADING_NOTICE_DELAY_MS);
 
   if (status === 'unavailable') {
     return (
       <OverlayBanner tone="warning" icon="cloudOff" message={t('photos.viewer.unavailable')} />
     );
   }
-  if (isDelayed) return null;
+  if (!isLoadingSlow) return null;
   return <OverlayBanner tone="primary" icon="cloudDownload" message={t('photos.viewer.loading')} />;
 }

@@ -10,6 +10,12 @@ export function listRecords<Entity extends EntityName>(writer: ProjectWriter, en
   return Object.values<RecordOf<Entity>>(writer.tables[entity]);
 }
 
+export async function addEmptyProject(writer: ProjectWriter, name = 'Immeuble du Parc') {
+  const createdAt = new Date().toISOString();
+  writer.addChange(buildCreation('project', writer.projectId, { name, createdAt }));
+  await writer.flush();
+}
+
 /** Extends every name and title of the project with many words and one very long word. */
 export async function extendTexts(writer: ProjectWriter) {
   function extendField<Entity extends WritableEntity>(

@@ -46,6 +46,12 @@ export class ScreenshotApp extends AppDriver {
     await this.getButton(this.t('common.back')).click();
   }
 
+  async closeSheet() {
+    const name = this.t('common.close');
+    await this.page.getByRole('dialog').last().getByRole('button', { name, exact: true }).click();
+    await this.waitUntilSheetsClose();
+  }
+
   /** Launches the app and ends on the project list. */
   async signIn(email: string) {
     await this.open();
@@ -67,6 +73,13 @@ export class ScreenshotApp extends AppDriver {
   async waitUntilSynced() {
     const status = this.t('sync.badge.upToDate');
     await expect(this.getButton(this.t('sync.open', { status }))).toBeVisible();
+  }
+
+  /** Launches the app and ends on the home of the synced project. */
+  async openSyncedProject(email: string, writer: ProjectWriter) {
+    await this.signIn(email);
+    await this.openProject(writer);
+    await this.waitUntilSynced();
   }
 
   /** From the project's home: a project turns read-only if it is deleted during unsent work. */

@@ -1,3 +1,4 @@
+import { BottomSheetTextInput } from '@gorhom/bottom-sheet';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
 
@@ -11,6 +12,7 @@ import {
 } from '@/constants/theme';
 
 import { Icon, type IconName } from './Icon';
+import { useIsInSheet } from './Sheet';
 
 interface InlineInputProps extends Omit<TextInputProps, 'style' | 'placeholder'> {
   /** Shown as the placeholder. */
@@ -28,10 +30,13 @@ export function InlineInput({
   trailing,
   ...inputProps
 }: InlineInputProps): ReactElement {
+  const isInSheet = useIsInSheet();
+  const Input = isInSheet ? BottomSheetTextInput : TextInput;
+
   return (
-    <View style={styles.box}>
+    <View style={[styles.box, isInSheet && styles.boxInSheet]}>
       <Icon name={icon} size={20} color={iconColor} />
-      <TextInput
+      <Input
         aria-label={label}
         placeholder={label}
         placeholderTextColor={COLORS.secondaryText}
@@ -53,5 +58,6 @@ const styles = StyleSheet.create({
     borderRadius: RADII.card,
     backgroundColor: COLORS.surface,
   },
+  boxInSheet: { backgroundColor: COLORS.background },
   input: { ...INPUT_TEXT_STYLE, flex: 1, minWidth: 0, minHeight: 48 },
 });

@@ -3,8 +3,8 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon } from '@/components/common/Icon';
+import { SearchInput } from '@/components/common/SearchInput';
 import { Text } from '@/components/common/Text';
-import { TextField } from '@/components/common/TextField';
 import { SPACING } from '@/constants/theme';
 
 // The margin above a full-height sheet, its handle, its title and its padding.
@@ -17,7 +17,7 @@ interface SheetSearchProps {
   renderResults(query: string): ReactNode;
 }
 
-/** A sheet's search field and results. It stays tall, so that the field holds still while typing. */
+/** A sheet's search field and results. Its full height keeps the field in place while typing. */
 export function SheetSearch({
   label,
   footerHeight = 0,
@@ -29,13 +29,7 @@ export function SheetSearch({
   const [query, setQuery] = useState('');
   return (
     <View style={[styles.content, { minHeight }]}>
-      <TextField
-        label={label}
-        value={query}
-        autoCorrect={false}
-        returnKeyType="search"
-        onChangeText={setQuery}
-      />
+      <SearchInput label={label} query={query} onChange={setQuery} />
       {renderResults(query.trim())}
     </View>
   );

@@ -1,10 +1,11 @@
-import type { PropsWithChildren, ReactElement } from 'react';
+import type { BottomSheetFooterProps } from '@gorhom/bottom-sheet';
+import { type PropsWithChildren, type ReactElement, useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { Button } from '@/components/common/Button';
 import { CheckboxRow } from '@/components/common/RadioRow';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
+import { SheetFooter, SheetFooterSpacer } from '@/components/common/SheetFooter';
 import { Tag } from '@/components/common/Tag';
 
 interface DefectFilterSheetProps extends SheetState, PropsWithChildren {
@@ -19,15 +20,17 @@ export function DefectFilterSheet({
   ...sheetProps
 }: DefectFilterSheetProps): ReactElement {
   const { t } = useTranslation();
+  const label =
+    shownCount > 0 ? t('planViewer.filter.show', { count: shownCount }) : t('common.close');
+  const Footer = useCallback(
+    (footerProps: BottomSheetFooterProps) => <SheetFooter {...footerProps} label={label} />,
+    [label],
+  );
+
   return (
-    <Sheet {...sheetProps}>
+    <Sheet {...sheetProps} footerComponent={Footer}>
       <View>{children}</View>
-      <Button
-        label={
-          shownCount > 0 ? t('planViewer.filter.show', { count: shownCount }) : t('common.close')
-        }
-        onPress={sheetProps.onClose}
-      />
+      <SheetFooterSpacer />
     </Sheet>
   );
 }

@@ -1,4 +1,3 @@
-import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
 import { StatusBar } from 'expo-status-bar';
 import { type PropsWithChildren, type ReactElement, useEffect, useEffectEvent } from 'react';
 import { Keyboard, Modal, StyleSheet } from 'react-native';
@@ -8,6 +7,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { DoubleTapGuard } from '@/components/common/DoubleTapGuard';
 import { useOverlay } from '@/components/common/overlays';
+import { SheetProvider, SheetUnderlay } from '@/components/common/SheetProvider';
 import { COLORS } from '@/constants/theme';
 
 // While it fades out, the modal keeps the second tap of a double tap off the screen beneath.
@@ -55,21 +55,23 @@ export function FullScreenModal({
     >
       <StatusBar style="light" />
       <GestureHandlerRootView>
-        <BottomSheetModalProvider>
-          <Animated.View
-            aria-hidden={isClosing}
-            onAccessibilityEscape={onRequestClose}
-            style={[
-              styles.screen,
-              { paddingTop: insets.top, paddingBottom: insets.bottom },
-              isClosing && styles.closingScreen,
-              fadeStyle,
-            ]}
-          >
-            {children}
-          </Animated.View>
+        <SheetProvider>
+          <SheetUnderlay>
+            <Animated.View
+              aria-hidden={isClosing}
+              onAccessibilityEscape={onRequestClose}
+              style={[
+                styles.screen,
+                { paddingTop: insets.top, paddingBottom: insets.bottom },
+                isClosing && styles.closingScreen,
+                fadeStyle,
+              ]}
+            >
+              {children}
+            </Animated.View>
+          </SheetUnderlay>
           <DoubleTapGuard />
-        </BottomSheetModalProvider>
+        </SheetProvider>
       </GestureHandlerRootView>
     </Modal>
   );

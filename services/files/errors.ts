@@ -1,4 +1,4 @@
-/** The device has no room for a download. */
+/** The device has too little free space for an export. */
 export class InsufficientSpaceError extends Error {}
 
 /** The server could not build an export. */

@@ -3,6 +3,8 @@ import { StorageError } from '@/services/storage/errors';
 import type { FileReference } from '@/types/sync';
 import { createId } from '@/utils/ids';
 
+import { MAX_FILE_BYTES } from './limits';
+
 const MIME_TYPES = { jpg: 'image/jpeg', pdf: 'application/pdf' };
 
 /** One account's photos and PDFs on the device. The content of a key never changes. */
@@ -40,6 +42,11 @@ export class FileStore {
 
   downloadFile(file: FileReference, request: DownloadRequest): Promise<number> {
     return this.fileSystem.downloadFile(this.getFilePath(file), request);
+  }
+
+  /** Whether the disk can take the largest file of `format`. */
+  async hasSpaceFor(format: FileReference['format']): Promise<boolean> {
+    return (await this.fileSystem.getAvailableByteCount()) >= MAX_FILE_BYTES[format];
   }
 
   /** Whether `hasFile` has already found `file`. False says nothing about its existence. */

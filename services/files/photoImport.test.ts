@@ -26,3 +26,15 @@ it('rejects an image that cannot be decoded', async () => {
     UnreadableImageError,
   );
 });
+
+it('leaves no file when the thumbnail fails', async () => {
+  const fileSystem = createMemoryFileSystem();
+  const encodeJpeg = jest.fn().mockRejectedValue(new Error('Out of memory'));
+  encodeJpeg.mockResolvedValueOnce({ bytes: Uint8Array.of(1), width: 1, height: 1 });
+
+  await expect(
+    importPhoto({ encodeJpeg }, new FileStore(fileSystem, 'user-id'), projectId, 'camera://photo'),
+  ).rejects.toThrow('Out of memory');
+
+  expect(fileSystem.files.size).toBe(0);
+});

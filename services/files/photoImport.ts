@@ -3,8 +3,8 @@ import type { EncodedImage, ImageEncoder } from '@/services/adapters/imageEncode
 import type { FileReference } from '@/types/sync';
 
 import type { FileStore } from './fileStore';
+import { MAX_FILE_BYTES } from './limits';
 
-const MAX_PHOTO_BYTES = 2_000_000;
 const PHOTO_MAX_EDGE = 2048;
 const PHOTO_QUALITIES = [0.8, 0.6, 0.4, 0.2];
 const THUMBNAIL_OPTIONS = { maxEdge: 480, quality: 0.7 };
@@ -16,9 +16,19 @@ export class UnreadableImageError extends Error {}
 async function compressPhoto(imageEncoder: ImageEncoder, sourceUri: string): Promise<EncodedImage> {
   for (const quality of PHOTO_QUALITIES) {
     const image = await imageEncoder.encodeJpeg(sourceUri, { maxEdge: PHOTO_MAX_EDGE, quality });
-    if (image.bytes.length <= MAX_PHOTO_BYTES) return image;
+    if (image.bytes.length <= MAX_FILE_BYTES.jpg) return image;
   }
-  throw new Error(`Image exceeds ${MAX_PHOTO_BYTES} bytes at the lowest JPEG quality`);
+  throw new Error(`Image exceeds ${MAX_FILE_BYTES.jpg} bytes at the lowest JPEG quality`);
+}
+
+async function createThumbnail(
+  imageEncoder: ImageEncoder,
+  fileStore: FileStore,
+  photoFile: FileReference,
+): Promise<FileReference> {
+  const photoUri = await fileStore.getFileUri(photoFile);
+  const { bytes } = await imageEncoder.encodeJpeg(photoUri, THUMBNAIL_OPTIONS);
+  return fileStore.createFile(photoFile.projectId, 'jpg', bytes);
 }
 
 /** Stores the image at `sourceUri` as a JPEG that the server accepts, with a thumbnail. */
@@ -32,11 +42,12 @@ export async function importPhoto(
     throw new UnreadableImageError(`Cannot encode image at sourceUri "${sourceUri}"`, { cause });
   });
   const photoFile = await fileStore.createFile(projectId, 'jpg', image.bytes);
-  const thumbnail = await imageEncoder.encodeJpeg(
-    await fileStore.getFileUri(photoFile),
-    THUMBNAIL_OPTIONS,
+  const thumbnailFile = await createThumbnail(imageEncoder, fileStore, photoFile).catch(
+    async (error: unknown) => {
+      await fileStore.deleteUnusedFiles([photoFile]);
+      throw error;
+    },
   );
-  const thumbnailFile = await fileStore.createFile(projectId, 'jpg', thumbnail.bytes);
 
   return {
     storageKey: photoFile.key,

@@ -1,8 +1,9 @@
 import { arrayAsString } from 'pdf-lib/cjs';
 
+import { MAX_FILE_BYTES } from '@/services/files/limits';
+
 import { PdfRefusalError } from './errors';
 
-const MAX_PDF_BYTES = 50 * 1024 * 1024;
 const SEARCH_WINDOW_BYTES = 1024;
 /** Some scanners and mail gateways pad a file after its trailer. */
 const MAX_PADDING_BYTES = 1024 * 1024;
@@ -22,8 +23,8 @@ function findLastOffset(bytes: Uint8Array, keyword: string): number {
 }
 
 export function checkPdfSize(byteCount: number): void {
-  if (byteCount > MAX_PDF_BYTES) {
-    throw new PdfRefusalError('tooLarge', `byteCount ${byteCount} exceeds ${MAX_PDF_BYTES}`);
+  if (byteCount > MAX_FILE_BYTES.pdf) {
+    throw new PdfRefusalError('tooLarge', `byteCount ${byteCount} exceeds ${MAX_FILE_BYTES.pdf}`);
   }
 }
 

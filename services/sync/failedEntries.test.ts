@@ -69,7 +69,7 @@ describe('retryFailedEntries', () => {
     expect(replica.listChanges().map(({ entity }) => entity)).toEqual(['room', 'defect', 'photo']);
   });
 
-  it('leaves out the fields edited since', async () => {
+  it('omits the fields edited since', async () => {
     const { replica, projectId, defect } = await failDefectEdit({
       title: 'Tache',
       priority: 'high',

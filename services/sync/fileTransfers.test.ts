@@ -1,8 +1,11 @@
+import { createMemoryFileSystem } from '@/dev/testing/memoryStores';
 import { mockServer } from '@/dev/testing/mockServer';
 import { openTestReplica } from '@/dev/testing/openTestReplica';
 import { buildCreation } from '@/domain/changes';
 import { ApiClient } from '@/services/api/apiClient';
 import { ApiError, NetworkError } from '@/services/api/errors';
+import { FileStore } from '@/services/files/fileStore';
+import { StorageError } from '@/services/storage/errors';
 import type { FileReference } from '@/types/sync';
 
 import { FileTransfers } from './fileTransfers';
@@ -66,6 +69,15 @@ it.each([
   await expect(transfers.uploadQueuedFiles()).rejects.toBe(error);
 
   expect(replica.listUploads().map(({ errorCode }) => errorCode)).toEqual([undefined]);
+});
+
+it('uploads the next file after an internal error, and keeps the first sendable', async () => {
+  const { api, files, replica, transfers } = await queueFiles(['jpg', 'jpg']);
+  api.uploadFile.mockRejectedValueOnce(new ApiError(500, 'internal_error'));
+
+  await expect(transfers.uploadQueuedFiles()).rejects.toThrow(ApiError);
+
+  expect(replica.listUploads()).toEqual([{ ...files[0], id: expect.any(Number) }]);
 });
 
 it('keeps a file queued when a captive portal answers 200', async () => {
@@ -141,4 +153,21 @@ it('stores nothing when the server does not have the file', async () => {
   await expect(transfers.ensureLocalFile(REMOTE_FILE)).rejects.toThrow(ApiError);
 
   expect(await fileStore.hasFile(REMOTE_FILE)).toBe(false);
+});
+
+it.each([
+  [1_000_000, StorageError],
+  [1_000_000_000, NetworkError],
+])('attributes a failed download with %i free bytes to %p', async (byteCount, ExpectedError) => {
+  const { api, replica } = await queueFiles([]);
+  const fileSystem = {
+    ...createMemoryFileSystem(),
+    downloadFile: () => Promise.reject(new Error('Download failed')),
+    getAvailableByteCount: async () => byteCount,
+  };
+  const fileStore = new FileStore(fileSystem, 'user-id');
+
+  const download = new FileTransfers(api, { replica, fileStore }).ensureLocalFile(REMOTE_FILE);
+
+  await expect(download).rejects.toThrow(ExpectedError);
 });

@@ -5,6 +5,7 @@ import {
   isPermanentFailure,
   NetworkError,
 } from '@/services/api/errors';
+import { StorageError } from '@/services/storage/errors';
 import type { FileReference, PendingUpload, UploadProgress } from '@/types/sync';
 import { createTaskDeduplicator } from '@/utils/concurrency';
 
@@ -28,7 +29,11 @@ export class FileTransfers {
       if (await fileStore.hasFile(file)) return;
       const statusCode = await fileStore
         .downloadFile(file, this.api.buildDownloadRequest(file))
-        .catch((cause: unknown) => {
+        .catch(async (cause: unknown) => {
+          // The file system reports a full disk and a lost connection with the same error.
+          if (!(await fileStore.hasSpaceFor(file.format))) {
+            throw new StorageError(`No free space to download key "${file.key}"`, { cause });
+          }
           throw new NetworkError(`Download of key "${file.key}" was interrupted`, { cause });
         });
       if (statusCode !== 200) throw new ApiError(statusCode, undefined);
@@ -61,7 +66,7 @@ export class FileTransfers {
           const fraction = (completedCount + fileFraction) / totalCount;
           onProgress?.(projectId, { completedCount, totalCount, fraction });
         }).catch((error: unknown) => {
-          if (isConnectionFailure(error)) throw error;
+          if (isConnectionFailure(error) && !isInternalError(error)) throw error;
           // A failure that concerns one file does not block the following ones.
           errorsByUploadId.set(upload.id, error);
         });
@@ -131,4 +136,9 @@ function isRefusal(error: unknown): error is ApiError {
     error.errorCode !== undefined &&
     isPermanentFailure(error.statusCode)
   );
+}
+
+/** Unlike an outage, which gets 503, this error can be caused by the content of one file. */
+function isInternalError(error: unknown): boolean {
+  return error instanceof ApiError && error.errorCode === 'internal_error';
 }

@@ -2,6 +2,7 @@ import type { Adapters } from '@/services/adapters';
 import { PRINT_DIRECTORY } from '@/services/adapters/sharing';
 import { FileStore } from '@/services/files/fileStore';
 import { SHARED_FILE_DIRECTORY } from '@/services/files/sharedFileCache';
+import { clearCacheFiles } from '@/services/plans/cacheFiles';
 import { AccountStorage } from '@/services/storage/accountStorage';
 
 import type { Replica } from './replica';
@@ -18,7 +19,7 @@ export async function deleteAccountData(
   userId: string,
 ): Promise<void> {
   // Files first: on a full disk, the removal of the entries needs the space.
-  await adapters.fileSystem.deleteDirectory('cache/plans');
+  await clearCacheFiles(adapters.fileSystem);
   await adapters.fileSystem.deleteDirectory(SHARED_FILE_DIRECTORY);
   await adapters.fileSystem.deleteDirectory(PRINT_DIRECTORY);
   await new FileStore(adapters.fileSystem, userId).deleteAllFiles();

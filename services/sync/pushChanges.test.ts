@@ -167,7 +167,7 @@ it('removes from a failed change the fields that a later accepted one sets', asy
   expect(replica.listChanges().map(({ payload }) => payload)).toEqual([{ priority: 'high' }]);
 });
 
-it("holds a project's deletion back while its files wait", async () => {
+it("defers a project's deletion while its files are queued", async () => {
   const factory = new ProjectFactory();
   const { replica, projectId } = await openProjectReplica(factory);
   await replica.enqueue(
@@ -183,7 +183,7 @@ it("holds a project's deletion back while its files wait", async () => {
   expect(replica.listChanges()).toHaveLength(1);
 });
 
-it("holds a departure back while the project's files wait", async () => {
+it("defers a departure while the project's files are queued", async () => {
   const factory = new ProjectFactory();
   const deletion = buildDeletion('project_member', factory.createRecord('project_member'));
   const { replica, projectId } = await openProjectReplica(factory);

@@ -17,8 +17,8 @@ function createBackupApi(records, fileKeys: string[] = []) {
   return { pullChanges: async () => page, listFileKeys: async () => fileKeys };
 }
 
-/** Recovers on a device that holds all of `factory`, and returns it after a restart. */
-async function recover(factory: ProjectFactory, api) {
+/** The device holds all the records and files of `factory`. */
+async function recoverAndRestart(factory: ProjectFactory, api) {
   const context = await openProjectReplica(factory);
   await recoverLostData({ ...context, api, userId: TEST_USER.id });
   const { replica, visibleRecords } = await openTestReplica(context.store);
@@ -29,7 +29,7 @@ it('queues nothing when the server lost nothing', async () => {
   const factory = new ProjectFactory();
   factory.createRecord('defect');
 
-  expect(await recover(factory, createBackupApi(factory.records))).toMatchObject({
+  expect(await recoverAndRestart(factory, createBackupApi(factory.records))).toMatchObject({
     changes: [],
     uploads: [],
   });
@@ -39,7 +39,7 @@ it('queues lost records with parents first', async () => {
   const factory = new ProjectFactory({ rowVersion: 99 });
   factory.createRecord('photo');
 
-  const { changes } = await recover(factory, createBackupApi([]));
+  const { changes } = await recoverAndRestart(factory, createBackupApi([]));
 
   expect(changes.map(({ entity }) => entity)).toEqual([
     'project',
@@ -58,7 +58,7 @@ it('queues lost defects in the order of their numbers, deleted ones included', a
   const second = factory.createRecord('defect', { number: 2 });
   const first = factory.createRecord('defect', { number: 1, deletedAt: DELETED_AT });
 
-  expect((await recover(factory, api)).changes).toMatchObject([
+  expect((await recoverAndRestart(factory, api)).changes).toMatchObject([
     { entityId: first.id, op: 'upsert' },
     { entityId: second.id, op: 'upsert' },
     { entityId: first.id, op: 'delete' },
@@ -69,7 +69,7 @@ it('keeps a lost edit visible, and queues it with its rowVersion', async () => {
   const factory = new ProjectFactory({ name: 'Villa', rowVersion: 7 });
   const record = { ...factory.project, name: 'Chalet', rowVersion: 2 };
 
-  const { changes, visibleRecords } = await recover(
+  const { changes, visibleRecords } = await recoverAndRestart(
     factory,
     createBackupApi([{ entity: 'project', record }]),
   );
@@ -97,7 +97,7 @@ it('sends neither the status nor the id of a lost fix', async () => {
   const factory = new ProjectFactory();
   factory.createRecord('defect', { status: 'fix_reported', reviewedFixReportId: 'lost-fix-id' });
 
-  const { payload } = (await recover(factory, createBackupApi([]))).changes.at(-1);
+  const { payload } = (await recoverAndRestart(factory, createBackupApi([]))).changes.at(-1);
 
   expect([payload.status, payload.reviewedFixReportId]).toEqual([undefined, null]);
 });
@@ -107,7 +107,7 @@ it('queues the files that are on the device and not on the server', async () => 
   const [keptKey, lostKey] = [1, 2].map((byte) => factory.createFile('pdf', Uint8Array.of(byte)));
   for (const pdfKey of [keptKey, lostKey, 'remote-key']) factory.createRecord('plan', { pdfKey });
 
-  const { uploads } = await recover(factory, createBackupApi(factory.records, [keptKey]));
+  const { uploads } = await recoverAndRestart(factory, createBackupApi(factory.records, [keptKey]));
 
   expect(uploads).toMatchObject([{ key: lostKey }]);
 });
@@ -151,7 +151,7 @@ it('queues the signatures of a lost report after all its signatories', async () 
   factory.createRecord('signatory', { signatureStatus: 'signed' });
   factory.createRecord('signatory');
 
-  const { changes } = await recover(factory, api);
+  const { changes } = await recoverAndRestart(factory, api);
 
   expect(changes.map(({ payload }) => payload.signatureStatus)).toEqual([
     undefined,
@@ -167,7 +167,7 @@ it('queues the finalisation of a lost signed report with its PDF', async () => {
   const pdfKey = factory.createFile('pdf', Uint8Array.of(1));
   const report = factory.createRecord('report', { status: 'signed', pdfKey });
 
-  expect((await recover(factory, api)).uploads).toMatchObject([
+  expect((await recoverAndRestart(factory, api)).uploads).toMatchObject([
     { key: pdfKey, signedReportId: report.id },
   ]);
 });
@@ -178,7 +178,7 @@ it("does not recreate a colleague's report", async () => {
   factory.createRecord('report', { authorId: 'colleague-id' });
   factory.createRecord('signatory');
 
-  expect((await recover(factory, api)).changes).toEqual([]);
+  expect((await recoverAndRestart(factory, api)).changes).toEqual([]);
 });
 
 it("keeps a colleague's lost project and queues only its content", async () => {
@@ -186,7 +186,7 @@ it("keeps a colleague's lost project and queues only its content", async () => {
   factory.createRecord('project_member');
   factory.createRecord('floor');
 
-  const { changes, visibleRecords } = await recover(factory, createBackupApi([]));
+  const { changes, visibleRecords } = await recoverAndRestart(factory, createBackupApi([]));
 
   expect(changes.map(({ entity }) => entity)).toEqual(['floor']);
   expect(visibleRecords.get(factory.projectId)).toMatchObject({ name: factory.project.name });
@@ -200,7 +200,7 @@ it('repeats the lost removal of a colleague', async () => {
     { entity: 'project_member', record: { ...member, deletedAt: null } },
   ]);
 
-  expect((await recover(factory, api)).changes).toMatchObject([
+  expect((await recoverAndRestart(factory, api)).changes).toMatchObject([
     { entityId: member.id, op: 'delete' },
   ]);
 });

@@ -108,8 +108,9 @@ export class SyncEngine {
 
   private createTask(task: () => Promise<void>): RetryingTask {
     return new RetryingTask(task, (error) => {
-      if (this.isRunning && !isRequestFailure(error))
+      if (this.isRunning && !isRequestFailure(error)) {
         console.warn('Sync failed and will be retried', error);
+      }
     });
   }
 

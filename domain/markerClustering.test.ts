@@ -17,17 +17,17 @@ function listMemberCounts(placedDefects: PlacedDefect[], scale = 1) {
   return clusterDefects(placedDefects, PAGE, scale).map(({ members }) => members.length);
 }
 
-it('merges overlapping dots at their centroid', () => {
+it('merges overlapping markers at their centroid', () => {
   const markers = clusterDefects([placeDefect(120, 100), placeDefect(140, 110)], PAGE, 1);
 
   expect(markers).toMatchObject([{ members: [{}, {}], capsule: { x: 130, y: 105 } }]);
 });
 
-it('separates the same dots at a larger scale', () => {
+it('separates the same markers at a larger scale', () => {
   expect(listMemberCounts([placeDefect(120, 100), placeDefect(140, 110)], 2)).toEqual([1, 1]);
 });
 
-it('keeps round dots apart when only their bounding boxes overlap', () => {
+it('keeps round markers apart when only their bounding boxes overlap', () => {
   expect(listMemberCounts([placeDefect(100, 100), placeDefect(124, 124)])).toEqual([1, 1]);
 });
 
@@ -41,13 +41,13 @@ it.each<[string, Partial<Defect>, number[]]>([
   expect(listMemberCounts(placedDefects)).toEqual(expectedCounts);
 });
 
-it('merges a dot that only the new cluster overlaps', () => {
+it('merges a marker that only the new cluster overlaps', () => {
   const placedDefects = [placeDefect(100, 132), placeDefect(95, 100), placeDefect(105, 100)];
 
   expect(listMemberCounts(placedDefects)).toEqual([3]);
 });
 
-it('keeps the selected dot alone at its position, and displaces those under it', () => {
+it('keeps the selected marker alone at its position, and displaces those under it', () => {
   const placedDefects = [placeDefect(100, 100), placeDefect(100, 100), placeDefect(100, 100)];
 
   const [cluster, selected] = clusterDefects(placedDefects, PAGE, 1, placedDefects[1].defect.id);
@@ -56,7 +56,7 @@ it('keeps the selected dot alone at its position, and displaces those under it',
   expect(getCapsuleGap(cluster.capsule, selected.capsule)).toBeCloseTo(1);
 });
 
-describe.each([0.3, 1, 2])('300 random dots at scale %d', (scale) => {
+describe.each([0.3, 1, 2])('300 random markers at scale %d', (scale) => {
   const markers = clusterDefects(RANDOM_DEFECTS, PAGE, scale, RANDOM_DEFECTS[200].defect.id);
 
   it('leaves no two shapes overlapping', () => {

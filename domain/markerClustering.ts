@@ -16,7 +16,7 @@ const CELL_SIZE = 66;
 const ROW_STRIDE = 2 ** 15;
 const NEIGHBOR_KEY_OFFSETS = [0, -ROW_STRIDE, ROW_STRIDE].flatMap((key) => [key, key - 1, key + 1]);
 
-/** One shape on the plan: a defect's dot, or a cluster of several `members`. */
+/** One shape on the plan: a defect's marker, or a cluster of several `members`. */
 export interface Marker {
   members: [PlacedDefect, ...PlacedDefect[]];
   capsule: Capsule;
@@ -68,7 +68,7 @@ function insertEntry(grid: Grid, entry: GridEntry, obstacle: Capsule | undefined
 }
 
 /**
- * Merges overlapping dots until no two shapes overlap. Coordinates are view units from the page's
+ * Merges overlapping markers until no two shapes overlap. Coordinates are view units from the page's
  * top left corner, so panning changes nothing. The selected defect stays alone at its position,
  * comes last, and displaces the shapes that it would cover.
  */

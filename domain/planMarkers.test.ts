@@ -115,8 +115,8 @@ describe('listInitialPositions', () => {
   ];
 
   it.each([
-    ['the dots of unitId', { unitId }, [0.1, 0.2]],
-    ['only the dot of defectId', { unitId, defectId: placedDefects[2].defect.id }, [0.9]],
+    ['the markers of unitId', { unitId }, [0.1, 0.2]],
+    ['only the marker of defectId', { unitId, defectId: placedDefects[2].defect.id }, [0.9]],
     ['nothing without either', {}, []],
   ])('returns %s', (_, target, expectedXValues) => {
     const positions = listInitialPositions(factory.tables, placedDefects, target);

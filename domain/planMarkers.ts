@@ -43,7 +43,7 @@ export function findMarkerAtPoint(
     .sort((left, right) => getDistance(left) - getDistance(right))[0];
 }
 
-/** Returns what the viewer frames when it opens: the defect's dot, or else those of the unit. */
+/** Returns what the viewer frames when it opens: the defect's marker, or else those of the unit. */
 export function listInitialPositions(
   tables: ProjectTables,
   placedDefects: PlacedDefect[],

@@ -1,24 +1,18 @@
 import type { ReactElement } from 'react';
 
-import type { PlacedDefect } from '@/domain/plans';
-import type { Annotation } from '@/types/records';
-
 import { AnnotationShapes } from './annotations/AnnotationShapes';
 import type { PlanCanvasProps } from './canvas/PlanCanvas';
 import { PlanViewport } from './canvas/PlanViewport';
 import { MarkerCard } from './markers/MarkerCard';
 import { MarkerShapes } from './markers/MarkerShapes';
 import type { MarkerSelection } from './markers/useMarkerSelection';
+import type { PlanContent } from './usePlanContent';
 
 export interface AnnotatedPlanProps extends Pick<
   PlanCanvasProps,
   'ref' | 'plan' | 'initialPositions' | 'onLoad'
 > {
-  content: {
-    placedDefects: PlacedDefect[];
-    annotations: Annotation[];
-    scaleMetresPerUnit: number | null;
-  };
+  content: PlanContent;
   selection: MarkerSelection;
 }
 

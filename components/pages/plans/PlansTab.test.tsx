@@ -1,21 +1,34 @@
 import { screen } from '@testing-library/react-native';
 
-import { createPlan } from '@/dev/testing/planFactory';
+import { buildPickedDocument, buildSourcePdf, createPlan } from '@/dev/testing/planFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 
 async function openPlansTab(factory: ProjectFactory) {
-  const { user } = await renderScreen('ProjectHome', { projectId: factory.projectId }, { factory });
-  await user.press(screen.getByText('Plans'));
-  return user;
+  const context = await renderScreen('ProjectHome', { projectId: factory.projectId }, { factory });
+  await context.user.press(screen.getByText('Plans'));
+  return context;
 }
 
 it('opens the import from the empty state', async () => {
-  const user = await openPlansTab(new ProjectFactory());
+  const { user } = await openPlansTab(new ProjectFactory());
 
   await user.press(screen.getByRole('button', { name: 'Importer des plans' }));
 
   expect(await screen.findByRole('button', { name: 'Choisir un PDF' })).toBeVisible();
+});
+
+it('imports a page for the pressed floor without a plan', async () => {
+  const factory = new ProjectFactory();
+  await createPlan(factory);
+  for (const label of ['Attique', 'Combles']) factory.createRecord('floor', { label });
+  const { user, adapters } = await openPlansTab(factory);
+  adapters.pickers.pickPdf.mockResolvedValue(buildPickedDocument(await buildSourcePdf()));
+
+  await user.press(await screen.findByRole('button', { name: 'Attique' }));
+  await user.press(screen.getByRole('button', { name: 'Choisir un PDF' }));
+
+  expect(await screen.findByRole('button', { name: /^Page 1/ })).toHaveTextContent(/Attique/);
 });
 
 it('shows one card per floor, with its current revision and the defects of all revisions', async () => {

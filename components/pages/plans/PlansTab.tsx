@@ -37,8 +37,8 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
     .filter(({ id }) => !findCurrentPlan(tables, id));
   const defectsByFloorId = useFocusedSelector((state) => selectDefectsByFloorId(state, projectId));
 
-  function openImport(): void {
-    navigation.navigate('PlanImport', { projectId });
+  function openImport(floorId?: string): void {
+    navigation.navigate('PlanImport', { projectId, floorId });
   }
 
   if (floorPlans.length === 0) {
@@ -49,7 +49,7 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
         title={t('plans.empty.title')}
         message={t('plans.empty.message')}
       >
-        <Button label={t('plans.import.title')} icon="add" onPress={openImport} />
+        <Button label={t('plans.import.title')} icon="add" onPress={() => openImport()} />
       </EmptyState>
     );
   }
@@ -66,12 +66,19 @@ export function PlansTab({ projectId }: ProjectParams): ReactElement {
             renderMutex={renderMutex}
           />
         )}
-        ListFooterComponent={<FloorsWithoutPlan floors={floorsWithoutPlan} />}
+        ListFooterComponent={
+          <FloorsWithoutPlan
+            floors={floorsWithoutPlan}
+            onImport={isReadOnly ? undefined : openImport}
+          />
+        }
         // The default would keep a plan that is added at the top out of view.
         maintainVisibleContentPosition={{ disabled: true }}
         contentContainerStyle={styles.list}
       />
-      {!isReadOnly && <FloatingAddButton label={t('plans.import.title')} onPress={openImport} />}
+      {!isReadOnly && (
+        <FloatingAddButton label={t('plans.import.title')} onPress={() => openImport()} />
+      )}
     </>
   );
 }

@@ -24,8 +24,11 @@ import {
 import { useViewTransform } from '@/components/common/zoom/useViewTransform';
 import { COLORS } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
+import { getRevealTransform } from '@/domain/planMarkers';
 import type { PlanPage } from '@/domain/plans';
 import {
+  applyDoubleTap,
+  findPagePosition,
   getFitTransform,
   getFrameTransform,
   getRegionKey,
@@ -34,10 +37,11 @@ import {
 import type { ViewTransform } from '@/domain/viewTransform';
 import type { Size } from '@/utils/size';
 
-import { BaseLayer } from './BaseLayer';
+import { BaseLayer, type PlanAction } from './BaseLayer';
 import { DetailLayers } from './DetailLayers';
 import { DragHandle } from './DragHandle';
 import { FitButton } from './FitButton';
+import { RevealContext, type RevealPosition } from './revealContext';
 import { type PlanInteractions, usePlanGesture } from './usePlanGesture';
 
 export interface PlanCanvasRef {
@@ -45,6 +49,7 @@ export interface PlanCanvasRef {
   getView(): PlanView;
   setView(transform: ViewTransform): void;
   animateView(transform: ViewTransform): void;
+  revealPosition: RevealPosition;
 }
 
 export interface PlanCanvasProps extends PlanInteractions, PropsWithChildren {
@@ -75,7 +80,7 @@ export function PlanCanvas({
   ...interactions
 }: PlanCanvasProps): ReactElement {
   const { pageWidth, pageHeight } = plan;
-  const { handles } = interactions;
+  const { handles, onLongPress } = interactions;
   const { t } = useTranslation();
   const [isLoaded, setIsLoaded] = useState(false);
   const page = useMemo(() => ({ width: pageWidth, height: pageHeight }), [pageWidth, pageHeight]);
@@ -105,13 +110,31 @@ export function PlanCanvas({
     scheduleOnUI(animateTransform, sharedTransform, transform);
   }
 
-  useImperativeHandle(ref, () => ({ getView: () => view, setView, animateView }));
+  const revealPosition = useLatestCallback<RevealPosition>((position, coveredHeight) => {
+    const transform = getRevealTransform(view, position, viewport.height - coveredHeight);
+    if (transform) animateView(transform);
+  });
+
+  const handleAccessibilityAction = useLatestCallback((action: PlanAction) => {
+    const center = { x: viewport.width / 2, y: viewport.height / 2 };
+    if (action === 'zoom') return animateView(applyDoubleTap(layout, settledTransform, center));
+    const position = findPagePosition(page, settledTransform, center);
+    if (position) onLongPress?.(position);
+  });
+
+  useImperativeHandle(ref, () => ({ getView: () => view, setView, animateView, revealPosition }));
 
   return (
     <>
       <GestureDetector gesture={gesture}>
         <View style={styles.canvas}>
-          <BaseLayer {...{ plan, sharedTransform }} onLoad={handleLoad} onError={handleError} />
+          <BaseLayer
+            {...{ plan, sharedTransform }}
+            onLoad={handleLoad}
+            onError={handleError}
+            hasLongPress={onLongPress !== undefined}
+            onAccessibilityAction={handleAccessibilityAction}
+          />
           {isLoaded && (
             <>
               <DetailLayers
@@ -146,7 +169,11 @@ export function PlanCanvas({
       {isLoaded && settledTransform.scale > fitTransform.scale && (
         <FitButton onPress={() => animateView(fitTransform)} />
       )}
-      {isLoaded ? children : <LoadingState message={t('planCanvas.loading')} />}
+      {isLoaded ? (
+        <RevealContext value={revealPosition}>{children}</RevealContext>
+      ) : (
+        <LoadingState message={t('planCanvas.loading')} />
+      )}
     </>
   );
 }

@@ -108,6 +108,30 @@ describe('gestures', () => {
   });
 });
 
+describe('screen reader actions', () => {
+  function firePlanAction(actionName: string) {
+    const plan = screen.getByRole('img', { name: 'Plan de l’étage' });
+    return fireEventAsync(plan, 'accessibilityAction', { nativeEvent: { actionName } });
+  }
+
+  it('zooms in', async () => {
+    const { waitForRegion } = await renderViewport();
+
+    await firePlanAction('zoom');
+
+    await waitForRegion({ scale: 3 * FIT_SCALE });
+  });
+
+  it('long-presses the centre of the view', async () => {
+    const onLongPress = jest.fn();
+    await renderViewport({ onLongPress });
+
+    await firePlanAction('longpress');
+
+    expect(onLongPress).toHaveBeenCalledWith({ x: 0.5, y: 0.5 });
+  });
+});
+
 describe('handles', () => {
   const GRIP_POINT = { ...VIEWPORT_CENTER, y: VIEWPORT_CENTER.y + GRIP_OFFSET };
 

@@ -1,11 +1,14 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
+import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { showErrorToast } from '@/components/common/errorMessages';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { Screen } from '@/components/layout/Screen';
+import { SPACING } from '@/constants/theme';
 import { addNewFloors, getInitialAssignments, omitDeletedFloors } from '@/domain/planAssignments';
 import type { SourceDocument } from '@/services/plans/sourceDocument';
 import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
@@ -44,10 +47,8 @@ export function ImportSteps({
   );
   const [editedAssignments, setAssignments] = useState(initialAssignments);
   const [tablesBeforeImport, setTablesBeforeImport] = useState(tables);
-  const { isImporting, isSaved, progress, reviewProps, startImport, cancelImport } = usePlanImport(
-    projectId,
-    source,
-  );
+  const { isImporting, isSaved, progress, refusalMessage, reviewProps, startImport, cancelImport } =
+    usePlanImport(projectId, source);
   const assignments = omitDeletedFloors(tables, editedAssignments);
   const planCount = assignments.length;
   const planNumber = Math.min(planCount, Math.floor(progress * planCount) + 1);
@@ -87,6 +88,11 @@ export function ImportSteps({
         <RevisionReview {...reviewProps} />
       ) : (
         <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
+          {refusalMessage && (
+            <View style={styles.refusal}>
+              <Banner tone="error" icon="warning" message={refusalMessage} />
+            </View>
+          )}
           <AssignmentEditor
             projectId={projectId}
             // While the screen closes, the live tables would announce the revision after the saved one.
@@ -102,3 +108,7 @@ export function ImportSteps({
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  refusal: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.sm },
+});

@@ -73,7 +73,7 @@ export function PageGrid({
               {...size}
             />
           ) : (
-            <PreviewFrame isUnavailable={false} {...size} />
+            <PreviewFrame {...size} />
           )}
         </PageCard>
         {uri && !isDisabled && (

@@ -105,7 +105,7 @@ it('names a damaged page and creates no floor', async () => {
 
   await pressButton('Importer 2 plans');
 
-  await waitForToast(/La page 2 est endommagée/);
+  expect(await screen.findByRole('alert')).toHaveTextContent(/La page 2 est endommagée/);
   expect(getTables().floor).toEqual({});
 });
 

@@ -35,6 +35,8 @@ interface PlanImport {
   isSaved: boolean;
   /** From 0 to 1. */
   progress: number;
+  /** Why the last attempt stopped at a page. */
+  refusalMessage: string | undefined;
   /** Set while a page is compared with the plan that it replaces. */
   reviewProps: RevisionReviewProps | null;
   startImport(assignments: PageAssignment[]): Promise<void>;
@@ -54,6 +56,7 @@ export function usePlanImport(projectId: string, source: SourceDocument): PlanIm
   const [createSignal, cancelImport] = useCancellation();
   const [progress, setProgress] = useState(0);
   const [review, setReview] = useState<Review | null>(null);
+  const [refusal, setRefusal] = useState<PageRefusalError>();
   const [isSaved, setIsSaved] = useState(false);
 
   function describeRefusal({ reason, pageIndex }: PageRefusalError): string {
@@ -77,11 +80,13 @@ export function usePlanImport(projectId: string, source: SourceDocument): PlanIm
 
   const [startImport, isImporting] = useAsyncAction(async (assignments: PageAssignment[]) => {
     const options = { signal: createSignal(), onProgress: setProgress };
+    setProgress(0);
+    setRefusal(undefined);
     try {
       await reviewOrSave(await dispatch(stagePlans(projectId, source, assignments, options)));
     } catch (error) {
       if (error instanceof ImportCancelledError) return;
-      if (error instanceof PageRefusalError) return showToast('error', describeRefusal(error));
+      if (error instanceof PageRefusalError) return setRefusal(error);
       await dispatch(releaseStagedFiles());
       throw error;
     }
@@ -112,6 +117,7 @@ export function usePlanImport(projectId: string, source: SourceDocument): PlanIm
     isImporting: isImporting || isSaved,
     isSaved,
     progress,
+    refusalMessage: refusal && describeRefusal(refusal),
     reviewProps: review && {
       previousPlan: tables.plan[review.previousPlan.id] ?? review.previousPlan,
       nextPage: review.nextPage,

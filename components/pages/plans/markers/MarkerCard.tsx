@@ -1,7 +1,5 @@
-import { useFocusEffect } from '@react-navigation/native';
-import { type PropsWithChildren, type ReactElement, useRef } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import useLatestCallback from 'use-latest-callback';
 
 import { DefectRow } from '@/components/pages/defects/DefectRow';
 import type { PlacedDefect } from '@/domain/plans';
@@ -31,24 +29,11 @@ export function MarkerCard({
   const { t } = useTranslation();
   const position = placedDefects.find(({ defect }) => defect.id === selectedDefectId)?.position;
   const details = useDefectDetails(projectId).find(({ defect }) => defect.id === selectedDefectId);
-  const cardTopRef = useRef(Infinity);
-
-  const revealMarker = useLatestCallback(() => {
-    if (position) selection.revealPosition(position, cardTopRef.current);
-  });
-  // A defect's screen returns here to show its dot, which may have been panned out of view.
-  useFocusEffect(revealMarker);
-
-  function handleLayout(top: number): void {
-    cardTopRef.current = top;
-    revealMarker();
-  }
 
   return (
     <>
       {position && details && (
-        // The key repeats the layout event for each defect.
-        <FloatingPanel key={selectedDefectId} onLayout={handleLayout}>
+        <FloatingPanel position={position}>
           <DefectRow details={details} showsLocation />
           {children}
         </FloatingPanel>

@@ -4,7 +4,7 @@ import type { SheetState } from '@/components/common/Sheet';
 import { useSheet } from '@/components/common/useSheet';
 import type { Marker } from '@/domain/markerClustering';
 import type { Point } from '@/domain/planGeometry';
-import { findMarkerAtPoint, getExpansionTransform, getRevealTransform } from '@/domain/planMarkers';
+import { findMarkerAtPoint, getExpansionTransform } from '@/domain/planMarkers';
 import type { PlacedDefect } from '@/domain/plans';
 import { getViewPoint, type PlanView } from '@/domain/planViewport';
 
@@ -15,11 +15,9 @@ import type { PlanTap } from '../canvas/usePlanGesture';
 export interface MarkerSelection {
   selectedDefectId: string | undefined;
   selectDefect(defectId: string | undefined): void;
-  /** Selects a dot, opens a cluster, or else clears the selection and returns false. */
+  /** Selects a marker, opens a cluster, or else clears the selection and returns false. */
   handleTap(tap: PlanTap): boolean;
   isOnSelectedMarker(position: Point): boolean;
-  /** Moves the view where needed, so that `position` shows above the view coordinate `maxY`. */
-  revealPosition(position: Point, maxY: number): void;
   clusterSheet: SheetState;
   clusterMembers: PlacedDefect[];
 }
@@ -73,19 +71,12 @@ export function useMarkerSelection(
     return members !== undefined;
   }
 
-  function revealPosition(position: Point, maxY: number): void {
-    const canvas = canvasRef.current;
-    const transform = canvas && getRevealTransform(canvas.getView(), position, maxY);
-    if (transform) canvas.animateView(transform);
-  }
-
   return [
     {
       selectedDefectId,
       selectDefect,
       handleTap,
       isOnSelectedMarker,
-      revealPosition,
       clusterSheet,
       clusterMembers,
     },

@@ -3,7 +3,7 @@ import { type ReactElement, useMemo, useRef } from 'react';
 import { useAdapters } from '@/components/common/adaptersContext';
 import type { Point } from '@/domain/planGeometry';
 import { GRIP_OFFSET } from '@/domain/planHandles';
-import { getRevealTransform, listInitialPositions } from '@/domain/planMarkers';
+import { listInitialPositions } from '@/domain/planMarkers';
 import { listPlacedDefects } from '@/domain/plans';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Defect, Plan } from '@/types/records';
@@ -44,9 +44,7 @@ export function PickerCanvas({
     device.playHaptic('impact');
     onChange(position);
     // Near the bottom edge, the grip would be out of reach.
-    const view = canvasRef.current?.getView();
-    const transform = view && getRevealTransform(view, position, view.region.height - GRIP_OFFSET);
-    if (transform) canvasRef.current?.animateView(transform);
+    canvasRef.current?.revealPosition(position, GRIP_OFFSET);
   }
 
   return (

@@ -15,7 +15,7 @@ const EXTRACT_SIZE = 88;
 interface AlignmentPanelProps extends PropsWithChildren {
   pointNumber: number;
   /** Where the point is on the previous revision, while it is being marked on the new one. */
-  reminder: { plan: PlanPage; position: Point } | undefined;
+  previousPoint: { plan: PlanPage; position: Point } | undefined;
   isMarked: boolean;
   isTooClose: boolean;
 }
@@ -23,7 +23,7 @@ interface AlignmentPanelProps extends PropsWithChildren {
 /** The instruction of an alignment step, above the button in `children`. */
 export function AlignmentPanel({
   pointNumber,
-  reminder,
+  previousPoint,
   isMarked,
   isTooClose,
   children,
@@ -35,21 +35,21 @@ export function AlignmentPanel({
 
   function getHint(): string {
     if (isMarked) return t('planRevisions.alignment.hint.adjust');
-    if (reminder) return t('planRevisions.alignment.hint.same');
+    if (previousPoint) return t('planRevisions.alignment.hint.same');
     return t(`planRevisions.alignment.hint.${pointNumber === 1 ? 'first' : 'second'}`);
   }
 
   return (
     <View style={styles.content}>
       <View style={[styles.row, { height }]}>
-        {reminder && (
-          <PageExtract {...reminder} width={EXTRACT_SIZE} height={EXTRACT_SIZE}>
+        {previousPoint && (
+          <PageExtract {...previousPoint} width={EXTRACT_SIZE} height={EXTRACT_SIZE}>
             <ReferenceMark number={pointNumber} />
           </PageExtract>
         )}
         <ScrollView alwaysBounceVertical={false} contentContainerStyle={styles.texts}>
           <Text role="heading" variant="heading">
-            {t(`planRevisions.alignment.${reminder ? 'nextPoint' : 'previousPoint'}`, {
+            {t(`planRevisions.alignment.${previousPoint ? 'nextPoint' : 'previousPoint'}`, {
               number: pointNumber,
             })}
           </Text>

@@ -61,7 +61,7 @@ export function AlignmentSteps({
   const isMarked = activePoints.length > 0;
   const isTooClose =
     pointIndex === 1 && isPair(points) && arePointsTooClose(getPageSize(plan), points);
-  const reminderPosition = isOnNextPage ? previousPoints[pointIndex] : undefined;
+  const previousPosition = isOnNextPage ? previousPoints[pointIndex] : undefined;
 
   function movePoint(position: Point): void {
     const movedPoints = [...points];
@@ -114,7 +114,7 @@ export function AlignmentSteps({
       footer={
         <AlignmentPanel
           pointNumber={pointIndex + 1}
-          reminder={reminderPosition && { plan: previousPage, position: reminderPosition }}
+          previousPoint={previousPosition && { plan: previousPage, position: previousPosition }}
           isMarked={isMarked}
           isTooClose={isTooClose}
         >

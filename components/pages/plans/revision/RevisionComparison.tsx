@@ -1,19 +1,18 @@
-import { type ReactElement, useMemo, useState } from 'react';
+import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { SegmentedControl } from '@/components/common/SegmentedControl';
 import { COLORS, SPACING } from '@/constants/theme';
-import { listAnnotations } from '@/domain/annotations';
 import { invertMapping, mapView, type PageMapping } from '@/domain/planAlignment';
 import type { RevisionPreview } from '@/domain/planRevisions';
-import { listPlacedDefects, type PlanPage } from '@/domain/plans';
-import { useProjectTables } from '@/services/redux/hooks';
+import type { PlanPage } from '@/domain/plans';
 import type { Plan } from '@/types/records';
 
 import { RevisionPane } from './RevisionPane';
 import type { PlanCanvasRef } from '../canvas/PlanCanvas';
 import { useMarkerSelection } from '../markers/useMarkerSelection';
+import { usePlanContent } from '../usePlanContent';
 
 type Pane = 'previous' | 'next';
 
@@ -36,16 +35,8 @@ export function RevisionComparison({
   onNextPageLoad,
 }: RevisionComparisonProps): ReactElement {
   const { t } = useTranslation();
-  const tables = useProjectTables(previousPlan.projectId);
   const [visiblePane, setVisiblePane] = useState<Pane>('next');
-  const previousContent = useMemo(
-    () => ({
-      placedDefects: listPlacedDefects(tables, previousPlan),
-      annotations: listAnnotations(tables, previousPlan.id),
-      scaleMetresPerUnit: previousPlan.scaleMetresPerUnit,
-    }),
-    [tables, previousPlan],
-  );
+  const previousContent = usePlanContent(previousPlan);
   const [previousSelection, previousCanvas] = useMarkerSelection(previousContent.placedDefects);
   const [nextSelection, nextCanvas] = useMarkerSelection(preview.placedDefects);
 

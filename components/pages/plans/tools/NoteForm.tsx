@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { AutoFocusField } from '@/components/common/AutoFocusField';
 import { Button } from '@/components/common/Button';
 import { createRequiredTextSchema } from '@/components/common/forms';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 
-import { AutoFocusField } from './AutoFocusField';
 import { useDraftTextField } from './useDraftTextField';
 import type { PlanTools } from './usePlanTools';
 

@@ -2,13 +2,13 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { string } from 'yup';
 
+import { AutoFocusField } from '@/components/common/AutoFocusField';
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { isMeasureKind, measureLine } from '@/domain/measures';
 import { getPageSize } from '@/domain/plans';
 import { formatScale, isUsualScale, parseScale } from '@/domain/planScale';
 
-import { AutoFocusField } from './AutoFocusField';
 import { useDraftTextField } from './useDraftTextField';
 import type { PlanTools } from './usePlanTools';
 

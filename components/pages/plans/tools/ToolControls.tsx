@@ -12,12 +12,10 @@ import { useIsReadOnly } from '@/services/redux/hooks';
 import { NoteForm } from './NoteForm';
 import { ScaleForm } from './ScaleForm';
 import { Toolbar } from './Toolbar';
-import { ToolPanel, type ToolPanelProps } from './ToolPanel';
+import { ToolPanel } from './ToolPanel';
+import type { PlanTools } from './usePlanTools';
 
-export function ToolControls({
-  tools,
-  revealPosition,
-}: Omit<ToolPanelProps, 'draft'>): ReactElement | null {
+export function ToolControls({ tools }: { tools: PlanTools }): ReactElement | null {
   const { plan, draft } = tools;
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(plan.projectId);
@@ -35,7 +33,7 @@ export function ToolControls({
   return (
     <>
       <Toolbar tools={tools} />
-      {draft && <ToolPanel tools={tools} draft={draft} revealPosition={revealPosition} />}
+      {draft && <ToolPanel tools={tools} draft={draft} />}
       <Sheet {...getSheetState('scale')} title={t('planTools.scale.title')}>
         <ScaleForm tools={tools} />
       </Sheet>

@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect, useEffectEvent, useState } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -7,34 +7,26 @@ import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
 import { SPACING } from '@/constants/theme';
 import { type Draft, isWaitingForScale } from '@/domain/annotationDrafts';
-import { GRIP_OFFSET } from '@/domain/planHandles';
 
 import { DraftButtons } from './DraftButtons';
 import { DraftMessage } from './DraftMessage';
 import type { PlanTools } from './usePlanTools';
 import { FloatingPanel } from '../canvas/FloatingPanel';
-import type { MarkerSelection } from '../markers/useMarkerSelection';
 
 const VERTICAL_PADDING = 10;
 
-export interface ToolPanelProps extends Pick<MarkerSelection, 'revealPosition'> {
+interface ToolPanelProps {
   tools: PlanTools;
   draft: Draft;
 }
 
-export function ToolPanel({ tools, draft, revealPosition }: ToolPanelProps): ReactElement {
+export function ToolPanel({ tools, draft }: ToolPanelProps): ReactElement {
   const { t } = useTranslation();
   const { plan, draftResult, openTool, closeTool } = tools;
-  const [panelTop, setPanelTop] = useState<number>();
-  const restingPosition = draft.isDragging ? undefined : draft.positions[draft.selectedIndex];
-
-  const revealGrip = useEffectEvent(() => {
-    if (restingPosition && panelTop) revealPosition(restingPosition, panelTop - GRIP_OFFSET);
-  });
-  useEffect(() => revealGrip(), [restingPosition?.x, restingPosition?.y, panelTop]);
+  const selectedPosition = draft.positions[draft.selectedIndex];
 
   return (
-    <FloatingPanel onLayout={setPanelTop}>
+    <FloatingPanel position={draft.isDragging ? null : selectedPosition} hasGrip>
       {draft.conflict && (
         <View style={styles.banner}>
           <Banner

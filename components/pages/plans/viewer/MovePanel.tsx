@@ -14,7 +14,7 @@ import { PanelMessage } from '../canvas/PanelMessage';
 export function MovePanel({ move }: { move: MarkerMove }): ReactElement {
   const { t } = useTranslation();
   return (
-    <FloatingPanel onLayout={move.handlePanelLayout}>
+    <FloatingPanel position={move.isDragging ? null : move.position} hasGrip>
       <PanelMessage
         icon="arrowMove"
         title={t('planViewer.move.title', { number: formatDefectNumber(move.defect) })}

@@ -19,7 +19,7 @@ interface NoticePanelProps {
   onMove(defectId: string): void;
 }
 
-/** Says why dots are missing from the plan: the filter, an alignment, or no defect yet. */
+/** Says why markers are missing from the plan: the filter, an alignment, or no defect yet. */
 export function NoticePanel({
   plan,
   filterState: { placedDefects, shownDefects, setFilter },

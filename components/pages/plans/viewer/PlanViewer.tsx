@@ -1,15 +1,16 @@
+import { useIsFocused } from '@react-navigation/native';
 import { type ReactElement, type ReactNode, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { showToast } from '@/components/common/toast';
+import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import type { Point } from '@/domain/planGeometry';
 import { listInitialPositions } from '@/domain/planMarkers';
-import { placeDefects } from '@/domain/plans';
 import type { PlanView } from '@/domain/planViewport';
-import { useFloorDefects, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { Floor, Plan, Unit } from '@/types/records';
 
 import { CardActions } from './CardActions';
@@ -17,7 +18,7 @@ import { getMoveHandles } from './moveHandles';
 import { MovePanel } from './MovePanel';
 import { NoticePanel } from './NoticePanel';
 import { useMarkerMove } from './useMarkerMove';
-import { usePlanFilter } from './usePlanFilter';
+import { usePlanDefects } from './usePlanDefects';
 import { ViewerHeader } from './ViewerHeader';
 import { PlanViewport } from '../canvas/PlanViewport';
 import type { PlanTap } from '../canvas/usePlanGesture';
@@ -51,20 +52,23 @@ export function PlanViewer({
   const { device } = useAdapters();
   const tables = useProjectTables(projectId);
 
-  const floorDefects = useFloorDefects(projectId, plan.floorId);
-  const { placedDefects, offPageDefects } = useMemo(
-    () => placeDefects(tables, plan, floorDefects),
-    [tables, plan, floorDefects],
-  );
-  const filterState = usePlanFilter(placedDefects, tables.contractor);
-  const { shownDefects } = filterState;
+  const { filterState, offPageDefects } = usePlanDefects(plan);
+  const { placedDefects, shownDefects } = filterState;
   const [selection, canvasRef] = useMarkerSelection(shownDefects, requestedDefectId);
   const { selectedDefectId } = selection;
   const tools = usePlanTools(plan);
-  const [move, startMove] = useMarkerMove(plan, selection, tools.clearUndoHistory);
+  const [move, startMove] = useMarkerMove(plan, {
+    onStart: selection.selectDefect,
+    onSaved: tools.clearUndoHistory,
+  });
   const isEditing = tools.isActive || move !== null;
-  // Otherwise the card would return when the tool closes, and move the view back to its dot.
+  // Otherwise the card would return when the tool closes, and move the view back to its marker.
   if (tools.isActive && selectedDefectId) selection.selectDefect(undefined);
+  // The card of `requestedDefectId` is why the screen was opened, so back leaves the screen.
+  const hasOpenedCard = selectedDefectId !== undefined && selectedDefectId !== requestedDefectId;
+  useCloseOnBack(useIsFocused() && hasOpenedCard && !isEditing, () =>
+    selection.selectDefect(undefined),
+  );
 
   const movedDefectId = move?.defect.id;
   const drawnDefects = useMemo(
@@ -81,7 +85,7 @@ export function PlanViewer({
 
   function handleTap(tap: PlanTap): void {
     if (move) {
-      if (tap.position) move.placeMarker(tap.position);
+      if (tap.position) move.setPosition(tap.position);
     } else if (tools.isActive || !selection.handleTap(tap)) {
       tools.handleTap(tap);
     }
@@ -90,9 +94,10 @@ export function PlanViewer({
   function handleLongPress(position: Point): void {
     if (isReadOnly) return showToast('info', t('common.readOnly.notice'));
     device.playHaptic('impact');
-    // Only the selected dot moves, so that a new defect can lie on top of any other.
-    if (selectedDefectId && selection.isOnSelectedMarker(position))
+    // Only the selected marker moves, so that a new defect can lie on top of any other.
+    if (selectedDefectId && selection.isOnSelectedMarker(position)) {
       return startMove(selectedDefectId);
+    }
     selection.selectDefect(undefined);
     navigation.navigate('DefectForm', { projectId, unitId, position: { planId, ...position } });
   }
@@ -144,11 +149,7 @@ export function PlanViewer({
         onTap={handleTap}
         onLongPress={isEditing ? undefined : handleLongPress}
       >
-        {move ? (
-          <MovePanel move={move} />
-        ) : (
-          <ToolControls tools={tools} revealPosition={selection.revealPosition} />
-        )}
+        {move ? <MovePanel move={move} /> : <ToolControls tools={tools} />}
         {!isEditing && renderPanels()}
       </PlanViewport>
     </Screen>

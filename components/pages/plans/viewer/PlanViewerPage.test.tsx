@@ -1,5 +1,5 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
-import { BackHandler } from 'react-native';
+import { BackHandler, Platform } from 'react-native';
 
 import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
@@ -60,6 +60,19 @@ function getButton(name: string | RegExp) {
   return screen.getByRole('button', { name });
 }
 
+/** Returns the function that presses Android's back button. */
+function spyOnBackButton() {
+  const backHandlers = new Set<() => boolean>();
+  const spy = jest.spyOn(BackHandler, 'addEventListener').mockImplementation((_, handler) => {
+    backHandlers.add(handler);
+    return { remove: () => backHandlers.delete(handler) };
+  });
+  return async () => {
+    spy.mockRestore();
+    await act(async () => [...backHandlers].reverse().some((handler) => handler()));
+  };
+}
+
 async function openDefectForm(point: { x: number; y: number }) {
   await longPressPlan(point);
   return screen.UNSAFE_queryByType(DefectFormPage)?.props;
@@ -73,7 +86,7 @@ it('says that the plan is not downloaded while offline', async () => {
   expect(await screen.findByText('Plan pas encore téléchargé')).toBeVisible();
 });
 
-it('brings a dot back into view when its defect shows itself on the plan', async () => {
+it('brings a marker back into view when its defect shows itself on the plan', async () => {
   const { user } = await renderViewer({ defectId: placeDefect().id });
   await panPlan({ x: 310, y: 100 }, { x: 10, y: 100 });
   await waitFor(() => expect(screen.getAllByLabelText('Défaut n° 1, Ouvert')).toHaveLength(1));
@@ -84,6 +97,20 @@ it('brings a dot back into view when its defect shows itself on the plan', async
   // The card has a marker too.
   await waitFor(() => expect(screen.getAllByLabelText('Défaut n° 1, Ouvert')).toHaveLength(2));
 });
+
+if (Platform.OS === 'android') {
+  it('closes a tapped marker’s card on back', async () => {
+    placeDefect();
+    const pressBack = spyOnBackButton();
+    await renderViewer();
+    await tapPlan(VIEWPORT_CENTER);
+
+    await pressBack();
+
+    expect(screen.queryByRole('button', { name: 'Déplacer' })).toBeNull();
+    expect(screen.getByLabelText('Défaut n° 1, Ouvert')).toBeOnTheScreen();
+  });
+}
 
 describe('long press', () => {
   it('opens the defect form with the position after a pinch and a pan', async () => {
@@ -113,7 +140,7 @@ describe('long press', () => {
 });
 
 describe('clusters', () => {
-  it('zooms in on a tap until the dots separate', async () => {
+  it('zooms in on a tap until the markers separate', async () => {
     placeDefect();
     placeDefect({ x: 0.52 });
     await renderViewer();
@@ -124,7 +151,7 @@ describe('clusters', () => {
     expect(screen.queryByLabelText('Groupe de 2 défauts')).toBeNull();
   });
 
-  it('lists dots that cannot separate, and raises the card of the chosen one', async () => {
+  it('lists markers that cannot separate, and raises the card of the chosen one', async () => {
     placeDefect();
     placeDefect({ title: 'Tache', status: 'fix_reported' });
     const { user } = await renderViewer();
@@ -137,7 +164,7 @@ describe('clusters', () => {
 });
 
 describe('filters', () => {
-  it('shows every dot again from the notice that none matches', async () => {
+  it('shows every marker again from the notice that none matches', async () => {
     placeDefect();
     const { user } = await renderViewer();
     await user.press(screen.getByRole('checkbox', { name: 'Clos 0' }));
@@ -147,7 +174,7 @@ describe('filters', () => {
     expect(screen.getByLabelText('Défaut n° 1, Ouvert')).toBeOnTheScreen();
   });
 
-  it('says on the card of defectId that a filter hides its dot', async () => {
+  it('says on the card of defectId that a filter hides its marker', async () => {
     const { user } = await renderViewer({ defectId: placeDefect().id });
 
     await user.press(screen.getByRole('checkbox', { name: 'Clos 0' }));
@@ -170,7 +197,7 @@ describe('filters', () => {
   });
 });
 
-describe('moving a dot', () => {
+describe('moving a marker', () => {
   it('saves the plan on which it was dragged, although a revision arrived since', async () => {
     const { id } = placeDefect();
     const { user, store, getTables } = await renderViewer(
@@ -219,18 +246,13 @@ describe('moving a dot', () => {
     expect(screen.queryByLabelText('Annuler la dernière action')).not.toBeOnTheScreen();
   });
 
-  it('asks before the back button drops a moved dot', async () => {
-    const backHandlers = new Set<() => boolean>();
-    const spy = jest.spyOn(BackHandler, 'addEventListener').mockImplementation((_, handler) => {
-      backHandlers.add(handler);
-      return { remove: () => backHandlers.delete(handler) };
-    });
+  it('asks before the back button drops a moved marker', async () => {
+    const pressBack = spyOnBackButton();
     await renderViewer({ defectId: placeDefect().id });
     await longPressPlan(VIEWPORT_CENTER);
     await tapPlan({ x: 60, y: 120 });
-    spy.mockRestore();
 
-    await act(async () => [...backHandlers].reverse().some((handler) => handler()));
+    await pressBack();
 
     expect(await screen.findByRole('button', { name: 'Continuer la saisie' })).toBeOnTheScreen();
   });

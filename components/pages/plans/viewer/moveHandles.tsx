@@ -8,11 +8,12 @@ import type { MarkerMove } from './useMarkerMove';
 import type { PlanHandles } from '../canvas/handleDrag';
 import { PositionMarker } from '../markers/PositionMarker';
 
-/** Returns the handle that carries the defect's dot. */
+/** Returns the handle that carries the defect's marker. */
 export function getMoveHandles(move: MarkerMove): PlanHandles {
   return {
     positions: move.position ? [move.position] : [],
-    onMove: (_index, position) => move.setPosition(position),
+    onMove: (_index, position) => move.setPosition(position, true),
+    onMoveEnd: (_index, position) => move.setPosition(position),
     renderTarget: () => <PositionMarker defect={move.defect} />,
     renderShape: (view) => <MoveOriginShape move={move} view={view} />,
   };

@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useRef, useState } from 'react';
+import { useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -7,14 +7,11 @@ import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { buildChange } from '@/domain/changes';
 import { getPosition } from '@/domain/defects';
 import type { Point } from '@/domain/planGeometry';
-import { GRIP_OFFSET } from '@/domain/planHandles';
 import { mapPositionToPlan } from '@/domain/plans';
 import { findRecord } from '@/domain/projectTables';
 import { useAppDispatch, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
 import type { Defect, Plan, PlanPosition } from '@/types/records';
-
-import type { MarkerSelection } from '../markers/useMarkerSelection';
 
 export interface MarkerMove {
   defect: Defect;
@@ -24,10 +21,8 @@ export interface MarkerMove {
   position: Point | null;
   hasMoved: boolean;
   isSaving: boolean;
-  setPosition(position: Point): void;
-  /** Sets the position, and keeps its grip clear of the panel. */
-  placeMarker(position: Point): void;
-  handlePanelLayout(top: number): void;
+  isDragging: boolean;
+  setPosition(position: Point, isDragging?: boolean): void;
   saveMove(): Promise<void>;
   endMove(): void;
 }
@@ -36,24 +31,28 @@ interface MoveDraft {
   defectId: string;
   /** Names its plan, since a colleague's new revision can arrive before it is saved. */
   target?: PlanPosition;
+  isDragging: boolean;
+}
+
+interface MoveListeners {
+  onStart(defectId: string): void;
+  onSaved(): void;
 }
 
 /** Returns the move in progress, if any, and the function that starts one. */
 export function useMarkerMove(
   plan: Plan,
-  selection: MarkerSelection,
-  onSaved: () => void,
+  { onStart, onSaved }: MoveListeners,
 ): [move: MarkerMove | null, startMove: (defectId: string) => void] {
   const dispatch = useAppDispatch();
   const { device } = useAdapters();
   const tables = useProjectTables(plan.projectId);
   const isReadOnly = useIsReadOnly(plan.projectId);
   const [draft, setDraft] = useState<MoveDraft>();
-  const panelTopRef = useRef(Infinity);
   const defect = isReadOnly ? undefined : findRecord(tables.defect, draft?.defectId);
 
   const endMove = (): void => setDraft(undefined);
-  // Once the dot has moved, the back button reaches the panel's DiscardGuard instead.
+  // Once the marker has moved, the back button reaches the panel's DiscardGuard instead.
   useCloseOnBack(useIsFocused() && defect !== undefined && !draft?.target, endMove);
 
   const [saveMove, isSaving] = useAsyncAction(async () => {
@@ -65,32 +64,22 @@ export function useMarkerMove(
   });
 
   function startMove(defectId: string): void {
-    selection.selectDefect(defectId);
-    setDraft({ defectId });
+    onStart(defectId);
+    setDraft({ defectId, isDragging: false });
   }
 
-  if (!defect) return [null, startMove];
+  if (!draft || !defect) return [null, startMove];
 
   const savedPosition = getPosition(defect);
   const origin = savedPosition && mapPositionToPlan(tables, savedPosition, plan);
-  const target = draft?.target && mapPositionToPlan(tables, draft.target, plan);
+  const target = draft.target && mapPositionToPlan(tables, draft.target, plan);
   const position = target ?? origin;
 
-  const setPosition = ({ x, y }: Point): void =>
-    setDraft((current) => current && { ...current, target: { planId: plan.id, x, y } });
-  const revealHandle = (point: Point): void =>
-    selection.revealPosition(point, panelTopRef.current - GRIP_OFFSET);
-
-  function placeMarker(point: Point): void {
-    setPosition(point);
-    revealHandle(point);
+  function setPosition({ x, y }: Point, isDragging = false): void {
+    setDraft((current) => current && { ...current, target: { planId: plan.id, x, y }, isDragging });
   }
 
-  function handlePanelLayout(top: number): void {
-    panelTopRef.current = top;
-    if (position) revealHandle(position);
-  }
-
-  const state = { defect, origin, position, hasMoved: Boolean(target), isSaving };
-  return [{ ...state, setPosition, placeMarker, handlePanelLayout, saveMove, endMove }, startMove];
+  const { isDragging } = draft;
+  const state = { defect, origin, position, hasMoved: Boolean(target), isSaving, isDragging };
+  return [{ ...state, setPosition, saveMove, endMove }, startMove];
 }

@@ -5,7 +5,8 @@ import secrets
 import signal
 import sys
 from argparse import ArgumentParser, Namespace
-from contextlib import ExitStack
+from collections.abc import Iterator
+from contextlib import ExitStack, contextmanager
 from pathlib import Path
 from tempfile import TemporaryDirectory
 from types import FrameType
@@ -96,17 +97,24 @@ def handle_exit_signal(signal_number: int, frame: FrameType | None) -> None:
     sys.exit(0)
 
 
-def main() -> None:
-    arguments = parse_arguments()
-    settings = load_settings(DevSettings)
+@contextmanager
+def open_app(arguments: Namespace, settings: DevSettings) -> Iterator[FastAPI]:
+    """Yield the app, and release its database and directory on exit, also after a signal."""
     # uvicorn shuts down first, then raises the signal again for this handler.
     for exit_signal in EXIT_SIGNALS:
         signal.signal(exit_signal, handle_exit_signal)
     try:
         with ExitStack() as exit_stack:
-            asyncio.run(serve_app(build_app(arguments, settings, exit_stack), settings))
+            yield build_app(arguments, settings, exit_stack)
     except DatabaseUnavailableError as error:
         sys.exit(str(error))
+
+
+def main() -> None:
+    arguments = parse_arguments()
+    settings = load_settings(DevSettings)
+    with open_app(arguments, settings) as app:
+        asyncio.run(serve_app(app, settings))
 
 
 if __name__ == "__main__":

@@ -1,7 +1,8 @@
 import secrets
 
-from fastapi import FastAPI
+from fastapi import FastAPI, HTTPException, status
 from fastapi.middleware.cors import CORSMiddleware
+from fastapi.responses import HTMLResponse
 from limits.storage import MemoryStorage
 from limits.strategies import MovingWindowRateLimiter
 from pydantic import SecretStr
@@ -54,6 +55,14 @@ def create_dev_app(database: Database, object_store: ObjectStore, jwt_secret: st
         return [
             {"to": mail.to, "subject": mail.subject, "text": mail.text} for mail in mailbox.mails
         ]
+
+    @app.get("/dev/mailbox/{mail_index}", include_in_schema=False)
+    def show_mail(mail_index: int) -> HTMLResponse:
+        """A negative `mail_index` counts from the end."""
+        try:
+            return HTMLResponse(mailbox.mails[mail_index].html)
+        except IndexError as error:
+            raise HTTPException(status.HTTP_404_NOT_FOUND) from error
 
     return app
 

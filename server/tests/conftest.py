@@ -6,6 +6,7 @@ from fastapi.testclient import TestClient
 from sqlalchemy import make_url
 from sqlmodel import Session
 
+from aplomb import start_epoch
 from aplomb.app import create_app
 from aplomb.database import Database
 from aplomb.mailing.context import JobContext
@@ -59,6 +60,13 @@ def run_job(engine, job_context):
             job(session, job_context)
 
     return run_in_new_session
+
+
+@pytest.fixture
+def run_start_epoch(engine, monkeypatch):
+    """Runs the command that follows a restore from backup."""
+    monkeypatch.setenv("DATABASE_URL", engine.url.render_as_string(hide_password=False))
+    return start_epoch.main
 
 
 @pytest.fixture

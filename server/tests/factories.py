@@ -176,10 +176,14 @@ def create_project(inspector, **fields):
     return project
 
 
+def sign_report(project, report):
+    project.create_record("signatory", reportId=report["id"], **SIGNATURE_FIELDS)
+
+
 def create_signed_report(project, pdf, **fields):
     pdf_key = project.create_file(pdf)
     report = project.create_record("report", conclusion="accepted", pdfKey=pdf_key, **fields)
-    project.create_record("signatory", reportId=report["id"], **SIGNATURE_FIELDS)
+    sign_report(project, report)
     return project.post_finalisation(report["id"]).raise_for_status().json()
 
 

@@ -4,6 +4,8 @@ from unittest.mock import Mock
 import pytest
 from fastapi.testclient import TestClient
 
+from tests.inspector import get_error
+
 JSON_HEADERS = {"content-type": "application/json"}
 
 
@@ -24,7 +26,7 @@ def test_health_answers_204(client, method):
 def test_framework_error_is_an_error_response(client, method, path, content, expected):
     response = client.request(method, path, content=content, headers=JSON_HEADERS)
 
-    assert (response.status_code, response.json()["errorCode"]) == expected
+    assert get_error(response) == expected
 
 
 def test_unexpected_error_hides_its_cause(client, mailbox, monkeypatch):

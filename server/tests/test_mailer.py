@@ -62,7 +62,7 @@ def test_permanent_reply_is_a_refusal(monkeypatch, mailer, error):
         aiosmtplib.SMTPDataError(554, "5.3.4 Message too big"),
     ],
 )
-def test_refused_size_is_told_from_other_refusals(monkeypatch, mailer, error):
+def test_refused_size_is_distinguished_from_other_refusals(monkeypatch, mailer, error):
     monkeypatch.setattr(aiosmtplib, "send", AsyncMock(side_effect=error))
 
     with pytest.raises(MailTooLargeError):

@@ -1,8 +1,10 @@
 from enum import StrEnum, auto
 
+from aplomb.errors import ApiError, ErrorCode
+
 
 class RejectionReason(StrEnum):
-    """Why a form was not recorded. The locale files hold each message as `error_<value>`."""
+    """Why a form was not recorded."""
 
     PHOTO_MISSING = auto()
     PHOTO_UNREADABLE = auto()
@@ -33,5 +35,23 @@ class SubmissionRejectedError(Exception):
         self.status_code = STATUS_CODES.get(reason, 422)
 
 
-class PageNotFoundError(Exception):
-    """The token is not valid, or does not reach the requested defect or image."""
+class PageNotFoundError(ApiError):
+    def __init__(self) -> None:
+        super().__init__(ErrorCode.NOT_FOUND, "The token is invalid or does not reach the resource")
+
+
+class UnavailableResource(StrEnum):
+    """What a valid link no longer reaches."""
+
+    DEFECT = auto()
+    POSITION = auto()
+    PHOTO = auto()
+
+
+class ErrorPageKind(StrEnum):
+    NOT_FOUND = auto()
+    TOO_LARGE = auto()
+    BAD_REQUEST = auto()
+    SERVER_ERROR = auto()
+    DOWNLOAD_EXPIRED = auto()
+    DOWNLOAD_UNAVAILABLE = auto()

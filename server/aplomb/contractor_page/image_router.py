@@ -2,13 +2,13 @@ from collections.abc import Callable
 from functools import partial
 from uuid import UUID
 
-from fastapi import APIRouter, Depends, Response, status
+from fastapi import APIRouter, Depends, Response
 from fastapi.concurrency import run_in_threadpool
-from fastapi.responses import HTMLResponse
 from sqlmodel import Session
 
 from aplomb.adapters import Adapters
 from aplomb.contractor_page.concurrency import download_semaphore, limit_concurrent_downloads
+from aplomb.contractor_page.errors import UnavailableResource
 from aplomb.contractor_page.image_store import detect_content_type
 from aplomb.contractor_page.image_urls import PhotoSize, get_photo_version
 from aplomb.contractor_page.photo_images import load_photo_image
@@ -19,7 +19,7 @@ from aplomb.contractor_page.plan_images import (
     get_floor_image,
     render_plan_image,
 )
-from aplomb.contractor_page.rendering import render_unavailable_page
+from aplomb.contractor_page.rendering import create_unavailable_response
 from aplomb.contractor_page.routing import ContractorPageRoute, LinkDependency, get_contractor
 from aplomb.contractors.models import Contractor
 from aplomb.dependencies import AdaptersDependency, ObjectStoreDependency, SessionDependency
@@ -41,7 +41,7 @@ def download_photo(
 ) -> Response:
     photo = find_photo(session, link.contractor, photo_id)
     if photo is None:
-        return HTMLResponse(render_unavailable_page(link, "photo"), status.HTTP_404_NOT_FOUND)
+        return create_unavailable_response(link, UnavailableResource.PHOTO)
     content = load_photo_image(session, object_store, photo, size)
     return _create_image_response(content, is_cacheable=version == get_photo_version(photo))
 

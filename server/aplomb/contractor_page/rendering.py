@@ -1,8 +1,9 @@
 from dataclasses import dataclass
 from itertools import groupby
-from typing import Literal
 from uuid import UUID
 
+from fastapi import status
+from fastapi.responses import HTMLResponse
 from sqlmodel import Session
 
 from aplomb.accounts.models import User
@@ -12,16 +13,14 @@ from aplomb.contractor_page.defect_cards import (
     count_defects_by_group,
     load_defect_cards,
 )
-from aplomb.contractor_page.errors import RejectionReason
+from aplomb.contractor_page.errors import RejectionReason, UnavailableResource
 from aplomb.contractor_page.forms import DefectForm, FixForm
 from aplomb.contractor_page.link import Link
-from aplomb.contractor_page.templating import MESSAGES, render_template
+from aplomb.contractor_page.templating import render_template
 from aplomb.defects.contractor_listing import translate_defect
 from aplomb.defects.models import Defect
 from aplomb.projects.models import Project
-from aplomb.schemas import Language
 
-ERROR_KINDS = {404: "not_found", 413: "too_large"}
 MIN_CARD_COUNT_FOR_INDEX = 10
 
 
@@ -86,16 +85,10 @@ def render_floor_plan(link: Link, defect: Defect) -> str:
     )
 
 
-def render_unavailable_page(link: Link, resource: Literal["defect", "position", "photo"]) -> str:
+def create_unavailable_response(link: Link, resource: UnavailableResource) -> HTMLResponse:
     """The page is the same whether `resource` was removed, is another firm's or never existed."""
-    return _render_link_template("unavailable.html", link, resource=resource)
-
-
-def render_error_page(status_code: int) -> str:
-    """The page shows every language, since the token may be unknown or the database down."""
-    default_kind = "bad_request" if status_code < 500 else "server_error"
-    kind = ERROR_KINDS.get(status_code, default_kind)
-    return render_template("error.html", Language.FR, kind=kind, messages=MESSAGES)
+    page = _render_link_template("unavailable.html", link, resource=resource)
+    return HTMLResponse(page, status.HTTP_404_NOT_FOUND)
 
 
 def _render_link_template(template_name: str, link: Link, **context: object) -> str:

@@ -1,10 +1,11 @@
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, Query, Request, Response, status
+from fastapi import APIRouter, Query, Request, Response
 from fastapi.responses import HTMLResponse
 
 from aplomb.contractor_page.defect_cards import DefectGroup
+from aplomb.contractor_page.errors import UnavailableResource
 from aplomb.contractor_page.font_files import FontFiles
 from aplomb.contractor_page.form_router import router as form_router
 from aplomb.contractor_page.image_router import router as image_router
@@ -12,9 +13,9 @@ from aplomb.contractor_page.page_cache import create_page_response, get_compress
 from aplomb.contractor_page.queries import find_defect
 from aplomb.contractor_page.rendering import (
     FormFeedback,
+    create_unavailable_response,
     render_defect_list,
     render_floor_plan,
-    render_unavailable_page,
 )
 from aplomb.contractor_page.routing import ContractorPageRoute, LinkDependency
 from aplomb.contractor_page.static_files import STATIC_DIRECTORY, STATIC_PATH, ImmutableStaticFiles
@@ -52,7 +53,7 @@ def show_floor_plan(
 ) -> HTMLResponse:
     defect = find_defect(session, link.contractor, defect_id)
     if defect is None:
-        return HTMLResponse(render_unavailable_page(link, "defect"), status.HTTP_404_NOT_FOUND)
+        return create_unavailable_response(link, UnavailableResource.DEFECT)
     if defect.plan is None:
-        return HTMLResponse(render_unavailable_page(link, "position"), status.HTTP_404_NOT_FOUND)
+        return create_unavailable_response(link, UnavailableResource.POSITION)
     return HTMLResponse(render_floor_plan(link, defect))

@@ -1,5 +1,4 @@
 from functools import cache
-from pathlib import Path
 
 from heroicons.jinja import heroicon_outline
 from jinja2 import Environment, PackageLoader, StrictUndefined
@@ -8,11 +7,10 @@ from aplomb.clock import convert_to_site_date, get_current_time
 from aplomb.contractor_page.forms import MAX_NOTE_LENGTH
 from aplomb.contractor_page.image_urls import get_crop_url, get_floor_image_url, get_photo_urls
 from aplomb.contractor_page.static_files import STATIC_PATH
+from aplomb.contractor_page.texts import TEXTS
 from aplomb.defects.contractor_listing import get_record_text
-from aplomb.i18n import Translator, format_date, load_messages
+from aplomb.i18n import format_date
 from aplomb.schemas import Language
-
-MESSAGES = load_messages(Path(__file__).parent / "locales")
 
 environment = Environment(
     loader=PackageLoader("aplomb.contractor_page"),
@@ -21,7 +19,7 @@ environment = Environment(
     trim_blocks=True,
     lstrip_blocks=True,
 )
-environment.filters.update(format_date=format_date, convert_to_site_date=convert_to_site_date)
+environment.filters.update(format_date=format_date)
 environment.globals.update(
     render_icon=cache(heroicon_outline),
     static_path=STATIC_PATH,
@@ -36,8 +34,7 @@ environment.globals.update(
 def render_template(template_name: str, language: Language, **context: object) -> str:
     return environment.get_template(template_name).render(
         language=language,
-        texts=MESSAGES[language],
-        get_plural_text=Translator(MESSAGES, language).get_plural_text,
+        texts=TEXTS[language],
         today=convert_to_site_date(get_current_time()),
         **context,
     )

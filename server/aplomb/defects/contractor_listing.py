@@ -5,7 +5,6 @@ from collections.abc import Collection
 from dataclasses import dataclass
 from datetime import date
 from functools import lru_cache
-from pathlib import Path
 from uuid import UUID
 
 from natsort import natsort_keygen, ns
@@ -16,13 +15,12 @@ from sqlmodel.sql.expression import SelectOfScalar
 from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
 from aplomb.defects.schemas import ClosureReason, DefectStatus, Priority
-from aplomb.i18n import load_messages
+from aplomb.defects.texts import TEXTS
 from aplomb.models import load_rows
 from aplomb.projects.models import Room, Unit
 from aplomb.projects.schemas import UnitKind
 from aplomb.schemas import Language, Translations
 
-MESSAGES = load_messages(Path(__file__).parent / "locales")
 WORD_PATTERN = re.compile(r"[^\W\d_]{3,}")
 
 # The statuses in which a defect waits for its contractor.
@@ -141,7 +139,7 @@ def _get_unit_sort_key(unit: Unit) -> tuple[object, ...]:
 def format_unit_name(unit: Unit, language: Language) -> str:
     # "A-12" needs the word for apartment; "Lot 14" and "Appartement 3" have their own.
     if unit.kind == UnitKind.APARTMENT and not WORD_PATTERN.match(unit.label):
-        return MESSAGES[language]["apartment"].format(label=unit.label)
+        return TEXTS[language].apartment.format(label=unit.label)
     return unit.label
 
 

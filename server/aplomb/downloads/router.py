@@ -1,13 +1,11 @@
 from typing import Annotated
 
-from fastapi import APIRouter, Path, Request, Response, status
+from fastapi import APIRouter, Path, Request, Response
 
 from aplomb.dependencies import ObjectStoreDependency, SessionDependency
-from aplomb.downloads.error_page import create_error_page
 from aplomb.downloads.links import find_download_link
 from aplomb.downloads.responses import create_download_response
-from aplomb.error_handling import is_outage
-from aplomb.errors import ApiError
+from aplomb.errors import ApiError, ErrorCode
 
 router = APIRouter(include_in_schema=False)
 
@@ -20,14 +18,8 @@ def download_linked_file(
     session: SessionDependency,
     object_store: ObjectStoreDependency,
 ) -> Response:
-    try:
-        link = find_download_link(session, token)
-        if link is None:
-            return create_error_page(request, status.HTTP_404_NOT_FOUND)
-        return create_download_response(request, object_store, link)
-    except ApiError as error:
-        return create_error_page(request, error.status_code)
-    except Exception as error:
-        if not is_outage(error):
-            raise
-        return create_error_page(request, status.HTTP_503_SERVICE_UNAVAILABLE)
+    """`ErrorPageMiddleware` turns each error into a page."""
+    link = find_download_link(session, token)
+    if link is None:
+        raise ApiError(ErrorCode.FILE_NOT_FOUND, "downloadToken is unknown or expired")
+    return create_download_response(request, object_store, link)

@@ -3,20 +3,14 @@
 from collections import Counter
 from collections.abc import Iterator
 from dataclasses import dataclass
-from enum import StrEnum, auto
 
+from aplomb.exports.enums import MissingReason
 from aplomb.exports.labels import Labels
 from aplomb.exports.paths import PathAllocator, build_name
 from aplomb.exports.report_names import build_report_names
 from aplomb.exports.rows import FileRow, PhotoRow
 from aplomb.exports.snapshot import ExportSnapshot
 from aplomb.reports.schemas import ReportStatus
-
-
-class MissingReason(StrEnum):
-    NOT_UPLOADED = auto()
-    NOT_FINALISED = auto()
-    LOST_OR_CORRUPT = auto()
 
 
 @dataclass(frozen=True, slots=True)
@@ -41,7 +35,7 @@ def list_entries(snapshot: ExportSnapshot, labels: Labels) -> list[ArchiveEntry]
 def iterate_reports(
     snapshot: ExportSnapshot, labels: Labels, paths: PathAllocator
 ) -> Iterator[ArchiveEntry]:
-    directory = f"{labels.get_text('reports_directory')}/"
+    directory = f"{labels.texts.reports_directory}/"
     names = build_report_names(snapshot, labels)
     for report in snapshot.reports:
         path = paths.allocate_path(directory, names[report.id], ".pdf")
@@ -54,12 +48,12 @@ def iterate_reports(
 def iterate_plans(
     snapshot: ExportSnapshot, labels: Labels, paths: PathAllocator
 ) -> Iterator[ArchiveEntry]:
-    directory = f"{labels.get_text('plans_directory')}/"
+    directory = f"{labels.texts.plans_directory}/"
     for plan in snapshot.plans.values():
         name = build_name(
             labels.get_floor_name(plan.floor_id),
-            labels.get_text("revision", revision=plan.revision),
-            labels.get_text("current_revision") if plan.is_current else "",
+            labels.texts.revision.format(revision=plan.revision),
+            labels.texts.current_revision if plan.is_current else "",
         )
         path = paths.allocate_path(directory, name, ".pdf")
         yield ArchiveEntry(path, snapshot.files.get(plan.pdf_key))
@@ -68,9 +62,9 @@ def iterate_plans(
 def iterate_photos(
     snapshot: ExportSnapshot, labels: Labels, paths: PathAllocator
 ) -> Iterator[ArchiveEntry]:
-    root_directory = f"{labels.get_text('photos_directory')}/"
+    root_directory = f"{labels.texts.photos_directory}/"
     if photo_key := snapshot.project.photo_key:
-        path = paths.allocate_path(root_directory, labels.get_text("building_photo"), ".jpg")
+        path = paths.allocate_path(root_directory, labels.texts.building_photo, ".jpg")
         yield ArchiveEntry(path, snapshot.files.get(photo_key))
 
     photo_counts: Counter[tuple[int, str]] = Counter()
@@ -87,12 +81,14 @@ def iterate_photos(
         name_parts = (
             f"{defect.number:04} {labels.get_room_name(room)}",
             labels.get_defect_title(defect),
-            labels.get_text(f"photo_{photo.role}", index=photo_counts[defect.number, photo.role]),
+            labels.texts.photo_role[photo.role].format(
+                index=photo_counts[defect.number, photo.role]
+            ),
         )
         file = snapshot.files.get(photo.storage_key)
         yield ArchiveEntry(paths.allocate_path(directory, build_name(*name_parts), ".jpg"), file)
         if file and photo.markup_svg_path:
-            name = build_name(*name_parts, labels.get_text("photo_marked"))
+            name = build_name(*name_parts, labels.texts.photo_marked)
             yield ArchiveEntry(
                 paths.allocate_path(directory, name, ".jpg"), file, marked_photo=photo
             )

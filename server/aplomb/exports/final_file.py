@@ -3,10 +3,12 @@ from collections.abc import Callable, Iterable, Iterator
 
 from aplomb.adapters.object_store import ObjectStore
 from aplomb.exports.archive import ArchiveFile, create_generated_file, stream_archive
-from aplomb.exports.entries import MissingReason, list_entries
+from aplomb.exports.entries import list_entries
+from aplomb.exports.enums import MissingReason
 from aplomb.exports.labels import Labels
 from aplomb.exports.prefetch import prefetch_files
 from aplomb.exports.readme import build_readme, format_introduction
+from aplomb.exports.schemas import ExportKind
 from aplomb.exports.snapshot import ExportSnapshot
 
 # Takes the processed and the total file count.
@@ -21,8 +23,8 @@ class FinalFile:
     def __init__(self, snapshot: ExportSnapshot, labels: Labels) -> None:
         self._project_id = snapshot.project.id
         self._modified_at = snapshot.taken_at
-        self._translator = labels.translator
-        self._register_path = f"{labels.get_text('register_title')}.xlsx"
+        self._texts = labels.texts
+        self._register_path = f"{labels.texts.title[ExportKind.REGISTER]}.xlsx"
         self._introduction = format_introduction(snapshot, labels, self._register_path)
         entries = list_entries(snapshot, labels)
         self._stored_entries = [entry for entry in entries if entry.file]
@@ -54,5 +56,5 @@ class FinalFile:
                 logger.error("File %s of project %s is lost or corrupt", entry.file, project_id)
                 self.missing_files[entry.path] = MissingReason.LOST_OR_CORRUPT
 
-        readme = build_readme(self._introduction, self._translator, self.missing_files)
-        yield create_generated_file(self._translator.get_text("readme_file_name"), readme)
+        readme = build_readme(self._introduction, self._texts, self.missing_files)
+        yield create_generated_file(self._texts.readme.file_name, readme)

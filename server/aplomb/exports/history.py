@@ -1,6 +1,8 @@
-"""Reads a defect's events as the app's history does."""
+"""Reads a defect's events as the app's `defectHistory.ts` does.
 
-from collections import defaultdict
+`tests/exports/history_cases.json` runs against both.
+"""
+
 from collections.abc import Iterator
 from dataclasses import dataclass, replace
 from datetime import datetime
@@ -10,7 +12,8 @@ from pydantic.alias_generators import to_camel
 
 from aplomb.defects.schemas import ClosureReason, DefectEventKind, DefectStatus, FieldChange
 from aplomb.defects.status import REINSPECTION_FIELDS
-from aplomb.exports.rows import DefectRow, EventRow
+from aplomb.exports.enums import ResultKind
+from aplomb.exports.rows import DefectRow, EventRow, group_by_defect_id
 from aplomb.exports.snapshot import ExportSnapshot
 
 # The JSON names of the fields whose change alone identifies a new result.
@@ -19,8 +22,8 @@ RESULT_DETAIL_FIELDS = frozenset(
 )
 RESULT_STATUSES = (DefectStatus.COMPLIANT, DefectStatus.NONCOMPLIANT)
 CLOSURES_WITHOUT_FIX = (ClosureReason.ACCEPTED_AS_IS, ClosureReason.DUPLICATE)
-CLOSURE_KINDS = (DefectStatus.COMPLIANT, *CLOSURES_WITHOUT_FIX)
-RESULT_KINDS = (DefectStatus.NONCOMPLIANT, *CLOSURE_KINDS)
+CLOSURE_KINDS = (ResultKind.COMPLIANT, ResultKind.ACCEPTED_AS_IS, ResultKind.DUPLICATE)
+RESULT_KINDS = (ResultKind.NONCOMPLIANT, *CLOSURE_KINDS)
 
 # By the JSON name of the field.
 NewValues = dict[str, str | float | bool | None]
@@ -29,8 +32,7 @@ NewValues = dict[str, str | float | bool | None]
 @dataclass(frozen=True, slots=True)
 class HistoryEntry:
     event: EventRow
-    # A `DefectEventKind`, one of `RESULT_KINDS`, or "closure_superseded".
-    kind: str
+    kind: DefectEventKind | ResultKind
     occurred_at: datetime
     note: str
 
@@ -43,9 +45,7 @@ class HistoryEntry:
 
 def build_histories(snapshot: ExportSnapshot) -> dict[UUID, list[HistoryEntry]]:
     """Return each defect's entries, oldest first."""
-    events_by_defect_id: defaultdict[UUID, list[EventRow]] = defaultdict(list)
-    for event in snapshot.events:
-        events_by_defect_id[event.defect_id].append(event)
+    events_by_defect_id = group_by_defect_id(snapshot.events)
     return {
         defect.id: build_history(defect, events_by_defect_id[defect.id])
         for defect in snapshot.defects.values()
@@ -58,7 +58,7 @@ def build_history(defect: DefectRow, events: list[EventRow]) -> list[HistoryEntr
         # A defect that is recovered after a restore is created with its result, of unknown author.
         event = replace(events[0], actor_name="")
         is_closed = defect.status == DefectStatus.COMPLIANT
-        kind = get_closure_kind(defect.closure_reason) if is_closed else defect.status
+        kind = get_closure_kind(defect.closure_reason) if is_closed else ResultKind.NONCOMPLIANT
         occurred_at = defect.reinspected_at or event.occurred_at
         entries.insert(1, HistoryEntry(event, kind, occurred_at, defect.reinspection_note))
     return entries
@@ -70,16 +70,16 @@ def iterate_entries(defect: DefectRow, events: list[EventRow]) -> Iterator[Histo
     result_note = ""
     for event in events:
         values = {change.field: change.new_value for change in event.changes}
-        kind: str = event.kind
+        kind: DefectEventKind | ResultKind = event.kind
         note = event.note
         if kind == DefectEventKind.REINSPECTION_SUPERSEDED and "status" not in values:
-            kind = "closure_superseded"
+            kind = ResultKind.CLOSURE_SUPERSEDED
         elif kind == DefectEventKind.UPDATED:
             is_compliant |= values.get("status") == DefectStatus.COMPLIANT
             result_note = str(values.get("reinspectionNote", result_note))
             if is_reinspection(values):
                 reason = values.get("closureReason")
-                kind = get_closure_kind(reason) if is_compliant else DefectStatus.NONCOMPLIANT
+                kind = get_closure_kind(reason) if is_compliant else ResultKind.NONCOMPLIANT
                 note = result_note
         yield HistoryEntry(event, kind, get_entry_time(defect, event, values), note)
 
@@ -100,8 +100,8 @@ def is_reinspection(values: NewValues) -> bool:
     return not is_reassignment and not RESULT_DETAIL_FIELDS.isdisjoint(values)
 
 
-def get_closure_kind(reason: object) -> str:
-    return str(reason) if reason in CLOSURES_WITHOUT_FIX else DefectStatus.COMPLIANT
+def get_closure_kind(reason: object) -> ResultKind:
+    return ResultKind(str(reason)) if reason in CLOSURES_WITHOUT_FIX else ResultKind.COMPLIANT
 
 
 def find_current_result(defect: DefectRow, entries: list[HistoryEntry]) -> HistoryEntry | None:
@@ -109,5 +109,6 @@ def find_current_result(defect: DefectRow, entries: list[HistoryEntry]) -> Histo
     if defect.status == DefectStatus.COMPLIANT:
         return next((entry for entry in entries if entry.kind in CLOSURE_KINDS), None)
     if defect.status == DefectStatus.NONCOMPLIANT:
-        return next((entry for entry in reversed(entries) if entry.kind == defect.status), None)
+        rejections = [entry for entry in entries if entry.kind == ResultKind.NONCOMPLIANT]
+        return rejections[-1] if rejections else None
     return None

@@ -2,36 +2,55 @@ from collections.abc import Iterator
 from datetime import date, datetime
 from uuid import UUID
 
-from pydantic.alias_generators import to_camel, to_snake
+from pydantic.alias_generators import to_camel
 
 from aplomb.defects.rules import POSITION_FIELDS
-from aplomb.defects.schemas import ClosureReason, DefectStatus, FieldChange
+from aplomb.defects.schemas import (
+    ClosureReason,
+    DefectEventKind,
+    DefectStatus,
+    FieldChange,
+    Priority,
+    Severity,
+)
+from aplomb.exports.enums import Column, ResultKind
 from aplomb.exports.history import HistoryEntry
-from aplomb.exports.history_redaction import TEXT_FIELDS, redact_history
+from aplomb.exports.history_redaction import redact_history
 from aplomb.exports.labels import Labels
 from aplomb.exports.sheets import CellValue
 from aplomb.exports.snapshot import ExportSnapshot
+from aplomb.exports.texts import ExportTexts
 
 HISTORY_COLUMN_WIDTHS = {
-    "number": 8,
-    "title": 32,
-    "time": 17,
-    "author": 26,
-    "event": 30,
-    "field": 20,
-    "old_value": 28,
-    "new_value": 28,
-    "note": 48,
+    Column.NUMBER: 8,
+    Column.TITLE: 32,
+    Column.TIME: 17,
+    Column.AUTHOR: 26,
+    Column.EVENT: 30,
+    Column.FIELD: 20,
+    Column.OLD_VALUE: 28,
+    Column.NEW_VALUE: 28,
+    Column.NOTE: 48,
 }
 POSITION_JSON_FIELDS = tuple(map(to_camel, POSITION_FIELDS))
-ENUM_FIELDS = ("status", "priority", "severity", "closureReason")
 # The other fields are ids without a name, or are shown as the entry's note.
-VALUE_FIELDS = (*TEXT_FIELDS, *ENUM_FIELDS, "roomId", "contractorId", "dueDate", "createdAt")
+COLUMNS_BY_FIELD = {
+    "title": Column.TITLE,
+    "description": Column.DESCRIPTION,
+    "status": Column.STATUS,
+    "priority": Column.PRIORITY,
+    "severity": Column.SEVERITY,
+    "closureReason": Column.CLOSURE_REASON,
+    "roomId": Column.ROOM,
+    "contractorId": Column.CONTRACTOR,
+    "dueDate": Column.DUE_DATE,
+    "createdAt": Column.CREATED_AT,
+}
 # A closure changes `status` and `closureReason`. The one that is named here gets no row.
 REDUNDANT_FIELDS_BY_KIND: dict[str, str] = {
-    DefectStatus.COMPLIANT: "closureReason",
-    ClosureReason.ACCEPTED_AS_IS: "status",
-    ClosureReason.DUPLICATE: "status",
+    ResultKind.COMPLIANT: "closureReason",
+    ResultKind.ACCEPTED_AS_IS: "status",
+    ResultKind.DUPLICATE: "status",
 }
 
 # A field's name, its old value and its new value.
@@ -45,7 +64,7 @@ def iterate_history_rows(
     for defect in snapshot.defects.values():
         title = labels.get_defect_title(defect)
         for entry in redact_history(snapshot, histories[defect.id]):
-            event_name = labels.get_text(f"event_{entry.kind}")
+            event_name = get_event_name(labels.texts, entry.kind)
             event_cells = (defect.number, title, entry.occurred_at, entry.event.actor_name)
             changes = list(iterate_change_cells(snapshot, labels, entry))
             for index, change_cells in enumerate(changes or [(None, None, None)]):
@@ -55,54 +74,68 @@ def iterate_history_rows(
 def iterate_change_cells(
     snapshot: ExportSnapshot, labels: Labels, entry: HistoryEntry
 ) -> Iterator[ChangeCells]:
-    get_text = labels.get_text
+    texts = labels.texts
     redundant_field = REDUNDANT_FIELDS_BY_KIND.get(entry.kind)
     changes = [change for change in entry.event.changes if change.field != redundant_field]
     for change in changes:
-        if change.field in VALUE_FIELDS:
+        if column := COLUMNS_BY_FIELD.get(change.field):
             yield (
-                get_text(f"column_{to_snake(change.field).removesuffix('_id')}"),
-                format_value(snapshot, labels, change.field, change.old_value),
-                format_value(snapshot, labels, change.field, change.new_value),
+                texts.column[column],
+                format_value(snapshot, labels, column, change.old_value),
+                format_value(snapshot, labels, column, change.new_value),
             )
         elif change.field == "isDisputed":
-            yield get_text("column_disputed"), get_text("yes"), get_text("no")
+            yield texts.column[Column.DISPUTED], texts.yes, texts.no
         elif change.field == "photo":
-            key = "photo_added" if change.new_value else "photo_removed"
-            yield get_text("column_photos"), None, get_text(key)
+            description = texts.photo_added if change.new_value else texts.photo_removed
+            yield texts.column[Column.PHOTOS], None, description
         elif change.field == "photoMarkup":
-            yield get_text("column_photos"), None, get_text("markup_changed")
+            yield texts.column[Column.PHOTOS], None, texts.markup_changed
     position_changes = (change for change in changes if change.field in POSITION_JSON_FIELDS)
     if position := next(position_changes, None):
-        yield get_text("column_plan"), None, get_text(get_position_key(position))
+        yield texts.column[Column.PLAN], None, describe_position_change(texts, position)
 
 
-def get_position_key(change: FieldChange) -> str:
+def get_event_name(texts: ExportTexts, kind: DefectEventKind | ResultKind) -> str:
+    return texts.result[kind] if isinstance(kind, ResultKind) else texts.event[kind]
+
+
+def describe_position_change(texts: ExportTexts, change: FieldChange) -> str:
     if change.old_value is None:
-        return "position_added"
-    return "position_removed" if change.new_value is None else "position_moved"
+        return texts.position_added
+    return texts.position_removed if change.new_value is None else texts.position_moved
 
 
 def format_value(
-    snapshot: ExportSnapshot, labels: Labels, field: str, value: str | float | None
+    snapshot: ExportSnapshot, labels: Labels, column: Column, value: str | float | None
 ) -> CellValue:
-    if field == "contractorId":
+    if column == Column.CONTRACTOR:
         return labels.get_contractor_name(UUID(str(value)) if value else None)
     if value is None:
         return None
     text = str(value)
-    if field in ENUM_FIELDS:
-        return labels.get_text(f"{to_snake(field)}_{text}")
-    if field == "roomId":
-        return format_room(snapshot, labels, UUID(text))
-    if field == "dueDate":
-        return date.fromisoformat(text)
-    return datetime.fromisoformat(text) if field == "createdAt" else text
+    match column:
+        case Column.STATUS:
+            return labels.texts.status[DefectStatus(text)]
+        case Column.PRIORITY:
+            return labels.texts.priority[Priority(text)]
+        case Column.SEVERITY:
+            return labels.texts.severity[Severity(text)]
+        case Column.CLOSURE_REASON:
+            return labels.texts.closure_reason[ClosureReason(text)]
+        case Column.ROOM:
+            return format_room(snapshot, labels, UUID(text))
+        case Column.DUE_DATE:
+            return date.fromisoformat(text)
+        case Column.CREATED_AT:
+            return datetime.fromisoformat(text)
+        case _:
+            return text
 
 
 def format_room(snapshot: ExportSnapshot, labels: Labels, room_id: UUID) -> str:
     room = snapshot.rooms.get(room_id)
     if room is None:
         # An apartment's snapshot has no room of another unit.
-        return labels.get_text("other_location")
+        return labels.texts.other_location
     return f"{labels.get_location(snapshot.units[room.unit_id])} · {labels.get_room_name(room)}"

@@ -1,15 +1,12 @@
-from pathlib import Path
 from uuid import UUID
 
 from aplomb.defects.contractor_listing import format_location, format_unit_name, get_record_text
 from aplomb.exports.rows import DefectRow
 from aplomb.exports.snapshot import ExportSnapshot
-from aplomb.i18n import Translator, load_messages
+from aplomb.exports.texts import TEXTS
 from aplomb.projects.models import Room, Unit
 from aplomb.reports.labels import get_building_label
 from aplomb.schemas import Language
-
-MESSAGES = load_messages(Path(__file__).parent / "locales")
 
 
 class Labels:
@@ -18,8 +15,7 @@ class Labels:
     def __init__(self, snapshot: ExportSnapshot, language: Language) -> None:
         self._snapshot = snapshot
         self.language = language
-        self.translator = Translator(MESSAGES, language)
-        self.get_text = self.translator.get_text
+        self.texts = TEXTS[language]
 
     def get_floor_name(self, floor_id: UUID | None) -> str:
         if floor_id is None:
@@ -48,7 +44,7 @@ class Labels:
 
     def get_contractor_name(self, contractor_id: UUID | None) -> str:
         if contractor_id is None:
-            return self.get_text("not_assigned")
+            return self.texts.not_assigned
         return self._snapshot.contractors[contractor_id].company
 
     def get_plan_name(self, plan_id: UUID | None) -> str:
@@ -56,7 +52,7 @@ class Labels:
         if plan is None:
             return ""
         floor_name = self.get_floor_name(plan.floor_id)
-        return f"{floor_name} · {self.get_text('revision', revision=plan.revision)}"
+        return f"{floor_name} · {self.texts.revision.format(revision=plan.revision)}"
 
     def get_scope_name(self) -> str:
         unit = self._snapshot.scope_unit

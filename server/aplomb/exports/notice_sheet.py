@@ -2,20 +2,21 @@ from collections import defaultdict
 from collections.abc import Iterator
 from datetime import date
 
+from aplomb.exports.enums import Column
 from aplomb.exports.labels import Labels
 from aplomb.exports.sheets import CellValue
 from aplomb.exports.snapshot import ExportSnapshot
 from aplomb.notices.models import DefectNotice
 
 NOTICE_COLUMN_WIDTHS = {
-    "time": 17,
-    "contractor": 26,
-    "recipient": 32,
-    "notice_kind": 18,
-    "status": 14,
-    "author": 26,
-    "due_date": 12,
-    "defect_numbers": 70,
+    Column.TIME: 17,
+    Column.CONTRACTOR: 26,
+    Column.RECIPIENT: 32,
+    Column.NOTICE_KIND: 18,
+    Column.STATUS: 14,
+    Column.AUTHOR: 26,
+    Column.DUE_DATE: 12,
+    Column.DEFECT_NUMBERS: 70,
 }
 # More would not fit in the tallest row that Excel shows.
 MAX_NUMBERS_PER_ROW = 200
@@ -30,8 +31,8 @@ def iterate_notice_rows(snapshot: ExportSnapshot, labels: Labels) -> Iterator[li
                     notice.sent_at or notice.created_at,
                     labels.get_contractor_name(notice.contractor_id),
                     notice.recipient,
-                    labels.get_text(f"notice_{notice.kind}"),
-                    labels.get_text(f"notice_{notice.status}"),
+                    labels.texts.notice_kind[notice.kind],
+                    labels.texts.delivery_status[notice.status],
                     notice.sender_name,
                     due_date,
                     ", ".join(map(str, numbers[offset : offset + MAX_NUMBERS_PER_ROW])),

@@ -1,43 +1,45 @@
-from aplomb.clock import SITE_TIME_ZONE
 from aplomb.exports.archive import CHECKSUMS_PATH
-from aplomb.exports.entries import MissingReason
+from aplomb.exports.enums import MissingReason
 from aplomb.exports.labels import Labels
+from aplomb.exports.schemas import ExportKind
 from aplomb.exports.snapshot import ExportSnapshot
-from aplomb.i18n import Translator, format_date
+from aplomb.exports.texts import ExportTexts
+from aplomb.i18n import format_date, format_time
 
 
 def format_introduction(snapshot: ExportSnapshot, labels: Labels, register_path: str) -> list[str]:
-    get_text = labels.get_text
-    site_time = snapshot.taken_at.astimezone(SITE_TIME_ZONE)
+    texts = labels.texts
     descriptions = {
-        get_text("reports_directory"): get_text("readme_reports"),
-        get_text("plans_directory"): get_text("readme_plans"),
-        get_text("photos_directory"): get_text("readme_photos"),
-        register_path: get_text("readme_register"),
-        CHECKSUMS_PATH: get_text("readme_checksums", path=CHECKSUMS_PATH),
+        texts.reports_directory: texts.readme.reports,
+        texts.plans_directory: texts.readme.plans,
+        texts.photos_directory: texts.readme.photos,
+        register_path: texts.readme.defect_register,
+        CHECKSUMS_PATH: texts.readme.checksums.format(path=CHECKSUMS_PATH),
     }
     lines = [
-        *format_heading(get_text("final_file_title"), "="),
+        *format_heading(texts.title[ExportKind.FINAL_FILE], "="),
         *filter(None, [snapshot.project.name, snapshot.project.address_line]),
         labels.get_scope_name(),
-        get_text("readme_date", date=format_date(site_time), time=f"{site_time:%H:%M}"),
-        get_text("readme_unsynced"),
+        texts.readme.date.format(
+            date=format_date(snapshot.taken_at), time=format_time(snapshot.taken_at)
+        ),
+        texts.readme.unsynced,
     ]
     if snapshot.scope_unit:
-        lines.append(get_text("readme_apartment"))
-    lines += ["", *format_heading(get_text("readme_contents"), "-")]
+        lines.append(texts.readme.apartment)
+    lines += ["", *format_heading(texts.readme.contents, "-")]
     for path, description in descriptions.items():
         lines += [path, f"    {description}", ""]
     return lines
 
 
 def build_readme(
-    introduction: list[str], translator: Translator, missing_files: dict[str, MissingReason]
+    introduction: list[str], texts: ExportTexts, missing_files: dict[str, MissingReason]
 ) -> bytes:
     lines = [
         *introduction,
-        *format_heading(translator.get_text("readme_missing"), "-"),
-        *format_missing_files(translator, missing_files),
+        *format_heading(texts.readme.missing, "-"),
+        *format_missing_files(texts, missing_files),
     ]
     # Without the byte order mark, older Windows editors misread the accents.
     return "\r\n".join(lines).encode("utf-8-sig")
@@ -47,15 +49,13 @@ def format_heading(text: str, underline_character: str) -> list[str]:
     return [text, underline_character * len(text), ""]
 
 
-def format_missing_files(
-    translator: Translator, missing_files: dict[str, MissingReason]
-) -> list[str]:
+def format_missing_files(texts: ExportTexts, missing_files: dict[str, MissingReason]) -> list[str]:
     lines = []
     for reason in MissingReason:
         if paths := [path for path in missing_files if missing_files[path] == reason]:
             lines += [
-                translator.get_text(f"missing_{reason}"),
+                texts.missing_reason[reason],
                 *(f"    {path}" for path in paths),
                 "",
             ]
-    return lines or [translator.get_text("missing_none"), ""]
+    return lines or [texts.missing_none, ""]

@@ -26,9 +26,8 @@ from aplomb.exports.service import (
     list_project_jobs,
     mark_job_deleted,
 )
-from aplomb.projects.errors import ProjectNotFoundError
 from aplomb.projects.router import ProjectIdParameter
-from aplomb.projects.service import can_access_project
+from aplomb.projects.service import check_project_access
 from aplomb.projects.transaction import open_project_transaction
 
 ExportIdParameter = Annotated[UUID, Path(alias="exportId")]
@@ -47,8 +46,7 @@ def create_export(
 ) -> ExportJobResponse:
     """Queue a final file or a register. Repeating a request returns its job."""
     with open_project_transaction(session, project_id) as transaction:
-        if not can_access_project(session, user, project_id):
-            raise ProjectNotFoundError(project_id)
+        check_project_access(session, user, project_id)
         response = ExportJobResponse.model_validate(get_or_create_job(transaction, user, body))
     # After a failure, the periodic requeue starts the job.
     with suppress_enqueue_errors(f"export {body.id}"):
@@ -61,8 +59,7 @@ def list_exports(
     project_id: ProjectIdParameter, user: UserDependency, session: SessionDependency
 ) -> list[ExportJobResponse]:
     """Return the exports of all members that are neither expired nor deleted, newest first."""
-    if not can_access_project(session, user, project_id):
-        raise ProjectNotFoundError(project_id)
+    check_project_access(session, user, project_id)
     return [ExportJobResponse.model_validate(job) for job in list_project_jobs(session, project_id)]
 
 

@@ -1,7 +1,10 @@
 """The columns that an export reads from the large tables."""
 
+from collections import defaultdict
+from collections.abc import Iterable
 from dataclasses import dataclass
 from datetime import date, datetime
+from typing import TypeVar
 from uuid import UUID
 
 from aplomb.defects.schemas import (
@@ -67,6 +70,9 @@ class PhotoRow:
 @dataclass(frozen=True, slots=True)
 class FixRow:
     id: UUID
+    defect_id: UUID
+    contractor_id: UUID
+    row_version: int
     submitted_at: datetime
 
 
@@ -75,3 +81,13 @@ class FileRow:
     key: UUID
     byte_count: int
     sha256: str
+
+
+RowT = TypeVar("RowT", EventRow, FixRow, PhotoRow)
+
+
+def group_by_defect_id(rows: Iterable[RowT]) -> defaultdict[UUID, list[RowT]]:
+    rows_by_defect_id: defaultdict[UUID, list[RowT]] = defaultdict(list)
+    for row in rows:
+        rows_by_defect_id[row.defect_id].append(row)
+    return rows_by_defect_id

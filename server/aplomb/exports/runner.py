@@ -119,7 +119,7 @@ def store_result(context: ExportContext, attempt: ExportAttempt, export: Prepare
 
 def build_file_name(job: ExportJob, snapshot: ExportSnapshot, labels: Labels) -> str:
     name = build_name(
-        labels.get_text(f"{job.kind}_title"),
+        labels.texts.title[job.kind],
         snapshot.project.name,
         *labels.list_location_parts(snapshot.scope_unit),
         convert_to_site_date(snapshot.taken_at).isoformat(),

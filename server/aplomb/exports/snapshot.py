@@ -38,7 +38,7 @@ class ExportSnapshot:
     # By ascending number. Only the whole building's snapshot has deleted defects.
     defects: dict[UUID, DefectRow]
     events: list[EventRow]
-    fixes: dict[UUID, FixRow]
+    fixes: list[FixRow]
     photos: list[PhotoRow]
     plans: dict[UUID, Plan]
     reports: Sequence[Report]
@@ -69,7 +69,9 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
     defects = load_rows(session, select(Defect).where(is_scope_defect), DefectRow)
     is_scope_event = col(DefectEvent.defect_id).in_(defect_ids)
     events = load_rows(session, select(DefectEvent).where(is_scope_event), EventRow)
-    is_scope_fix = col(FixReport.defect_id).in_(defect_ids)
+    is_scope_fix = and_(
+        col(FixReport.defect_id).in_(defect_ids), col(FixReport.deleted_at).is_(None)
+    )
     fixes = load_rows(session, select(FixReport).where(is_scope_fix), FixRow)
     is_scope_photo = and_(col(Photo.defect_id).in_(defect_ids), col(Photo.deleted_at).is_(None))
     photos = load_rows(session, select(Photo).where(is_scope_photo), PhotoRow)
@@ -87,7 +89,7 @@ def load_snapshot(session: Session, project_id: UUID, unit_id: UUID | None) -> E
         contractors={contractor.id: contractor for contractor in contractors},
         defects={defect.id: defect for defect in sorted(defects, key=lambda row: row.number)},
         events=sorted(events, key=lambda event: event.row_version),
-        fixes={fix.id: fix for fix in fixes},
+        fixes=sorted(fixes, key=lambda fix: fix.row_version),
         photos=sorted(photos, key=lambda photo: (photo.taken_at, photo.row_version)),
         plans={plan.id: plan for plan in load_plans(session, project_id, scope_unit, defects)},
         reports=reports,

@@ -1,7 +1,7 @@
 from typing import Annotated
 from uuid import UUID
 
-from fastapi import APIRouter, Depends, File, Path, Query, Response
+from fastapi import APIRouter, Depends, File, Query, Response
 
 from aplomb.accounts.dependencies import UserDependency
 from aplomb.defects.photos import mark_uploaded_photos
@@ -11,9 +11,9 @@ from aplomb.files.concurrency import limit_concurrent_transfers
 from aplomb.files.schemas import UploadRequest, UploadResponse
 from aplomb.files.service import find_accessible_file, list_project_keys, register_file, store_file
 from aplomb.files.validation import JPEG_CONTENT_TYPE, MAX_PDF_BYTES, PDF_CONTENT_TYPE
-from aplomb.projects.errors import ProjectNotFoundError
 from aplomb.projects.events import publish_project_change
-from aplomb.projects.service import can_access_project
+from aplomb.projects.router import ProjectIdParameter
+from aplomb.projects.service import check_project_access
 from aplomb.projects.transaction import open_project_transaction
 
 MULTIPART_OVERHEAD_BYTES = 64 * 1024
@@ -33,8 +33,7 @@ def upload_file(
     event_bus: EventBusDependency,
 ) -> UploadResponse:
     """Store a JPEG or a PDF under the client's `key`. Repeating an upload is harmless."""
-    if not can_access_project(session, user, form.project_id):
-        raise ProjectNotFoundError(form.project_id)
+    check_project_access(session, user, form.project_id)
     stored_file = store_file(object_store, form.project_id, form.key, form.file.file.read())
     with open_project_transaction(session, form.project_id) as transaction:
         register_file(transaction, stored_file)
@@ -68,11 +67,8 @@ def download_file(
 
 @router.get("/projects/{projectId}/file-keys")
 def list_file_keys(
-    project_id: Annotated[UUID, Path(alias="projectId")],
-    user: UserDependency,
-    session: SessionDependency,
+    project_id: ProjectIdParameter, user: UserDependency, session: SessionDependency
 ) -> list[UUID]:
     """Return the keys that are uploaded, from which a device tells what a restore has lost."""
-    if not can_access_project(session, user, project_id):
-        raise ProjectNotFoundError(project_id)
+    check_project_access(session, user, project_id)
     return list_project_keys(session, project_id)

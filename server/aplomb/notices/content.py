@@ -1,19 +1,16 @@
 from collections.abc import Sequence
 from dataclasses import replace
-from pathlib import Path
 
 from aplomb.accounts.models import User
-from aplomb.clock import convert_to_site_date
 from aplomb.defects.contractor_listing import ACTIONABLE_STATUSES, ListedDefect
-from aplomb.i18n import Translator, format_date, load_messages
+from aplomb.i18n import format_date
 from aplomb.mailing.contact import build_contact_footer
 from aplomb.mailing.defect_mail import DefectMailContent, MailLink
 from aplomb.notices.models import DefectNotice
 from aplomb.notices.sections import build_sections
+from aplomb.notices.texts import TEXTS
 from aplomb.projects.models import Project
 from aplomb.schemas import Language
-
-MESSAGES = load_messages(Path(__file__).parent / "locales")
 
 
 def build_notice_content(
@@ -23,27 +20,26 @@ def build_notice_content(
     defects: Sequence[ListedDefect],
     link_url: str,
 ) -> DefectMailContent:
-    translator = Translator(MESSAGES, notice.contractor.language)
+    language = notice.contractor.language
+    texts = TEXTS[language]
     actionable_count = sum(listed.defect.status in ACTIONABLE_STATUSES for listed in defects)
-    heading = translator.get_text(
-        f"{notice.kind}_heading", date=format_date(convert_to_site_date(notice.created_at))
+    heading = texts.heading[notice.kind].format(date=format_date(notice.created_at))
+    introduction = (
+        texts.introduction[notice.kind] if actionable_count else texts.reported_introduction
     )
     return DefectMailContent(
-        language=translator.language,
+        language=language,
         subject=f"{heading} – {project.name} – {notice.contractor.company}",
         heading=heading,
-        introduction=translator.get_text(
-            f"{notice.kind}_introduction" if actionable_count else "reported_introduction",
+        introduction=introduction.format(
             company=notice.contractor.company,
-            defects=translator.get_plural_text("defect_count", actionable_count),
+            defects=texts.defect_count.format_count(actionable_count, language),
         ),
         project_name=project.name,
         address_line=project.address_line,
-        link=MailLink(
-            link_url, translator.get_text("link_label"), translator.get_text("link_hint")
-        ),
-        sections=build_sections(translator, notice, defects),
-        footer=build_contact_footer(translator.language, project, contact),
+        link=MailLink(link_url, texts.link_label, texts.link_hint),
+        sections=build_sections(texts, notice, defects),
+        footer=build_contact_footer(language, project, contact),
     )
 
 
@@ -51,9 +47,9 @@ def build_copy_content(
     content: DefectMailContent, recipient: str, language: Language
 ) -> DefectMailContent:
     """Label `content` as a copy in `language`. The rest stays in the contractor's language."""
-    translator = Translator(MESSAGES, language)
+    texts = TEXTS[language]
     return replace(
         content,
-        subject=translator.get_text("copy_subject", subject=content.subject),
-        banner=translator.get_text("copy_banner", recipient=recipient),
+        subject=texts.copy_subject.format(subject=content.subject),
+        banner=texts.copy_banner.format(recipient=recipient),
     )

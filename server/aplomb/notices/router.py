@@ -5,10 +5,9 @@ from aplomb.adapters.job_queue import suppress_enqueue_errors
 from aplomb.dependencies import AdaptersDependency, SessionDependency
 from aplomb.notices.schemas import SendNoticesRequest, SendNoticesResponse
 from aplomb.notices.service import create_requested_notices
-from aplomb.projects.errors import ProjectNotFoundError
 from aplomb.projects.events import publish_project_change
 from aplomb.projects.router import ProjectIdParameter
-from aplomb.projects.service import can_access_project
+from aplomb.projects.service import check_project_access
 from aplomb.projects.transaction import open_project_transaction
 
 router = APIRouter(tags=["notices"])
@@ -28,8 +27,7 @@ def send_defect_notices(
     request is refused.
     """
     with open_project_transaction(session, project_id) as transaction:
-        if not can_access_project(session, user, project_id):
-            raise ProjectNotFoundError(project_id)
+        check_project_access(session, user, project_id)
         response = create_requested_notices(transaction, user, body.notices)
     publish_project_change(session, adapters.event_bus, project_id)
     # After a failure, `deliver_due_notices` sends the notices without their tasks.

@@ -6,13 +6,14 @@ from datetime import date
 from aplomb.clock import convert_to_site_date
 from aplomb.defects.contractor_listing import ListedDefect
 from aplomb.defects.schemas import DefectStatus
-from aplomb.i18n import Translator, format_date
+from aplomb.i18n import format_date
 from aplomb.mailing.defect_mail import DefectRow, DefectSection, truncate_note
 from aplomb.notices.models import DefectNotice
+from aplomb.notices.texts import NoticeTexts
 
 
 def build_sections(
-    translator: Translator, notice: DefectNotice, defects: Sequence[ListedDefect]
+    texts: NoticeTexts, notice: DefectNotice, defects: Sequence[ListedDefect]
 ) -> list[DefectSection]:
     """Return a section per location, then one of the defects that await re-inspection."""
     notice_date = convert_to_site_date(notice.created_at)
@@ -20,7 +21,7 @@ def build_sections(
     rows_by_location: defaultdict[str, list[DefectRow]] = defaultdict(list)
     reported_rows = []
     for listed in defects:
-        row = build_row(translator, listed, due_dates[listed.defect.id], notice_date)
+        row = build_row(texts, listed, due_dates[listed.defect.id], notice_date)
         if row.status == DefectStatus.FIX_REPORTED:
             reported_rows.append(replace(row, details=[listed.location, *row.details], warnings=[]))
         else:
@@ -28,16 +29,16 @@ def build_sections(
 
     sections = [DefectSection(location, rows) for location, rows in rows_by_location.items()]
     if reported_rows:
-        sections.append(DefectSection(translator.get_text("reported_heading"), reported_rows))
+        sections.append(DefectSection(texts.reported_heading, reported_rows))
     return sections
 
 
 def build_row(
-    translator: Translator, listed: ListedDefect, due_date: date | None, notice_date: date
+    texts: NoticeTexts, listed: ListedDefect, due_date: date | None, notice_date: date
 ) -> DefectRow:
     details = [listed.room_name]
     if due_date is not None:
-        details.append(translator.get_text("due_date", date=format_date(due_date)))
+        details.append(texts.due_date.format(date=format_date(due_date)))
     is_overdue = due_date is not None and due_date < notice_date
     return DefectRow(
         number=listed.defect.number,
@@ -45,19 +46,19 @@ def build_row(
         title=listed.title,
         details=details,
         note=truncate_note(listed.defect.description),
-        warnings=list_warnings(translator, listed, is_overdue=is_overdue),
+        warnings=list_warnings(texts, listed, is_overdue=is_overdue),
     )
 
 
-def list_warnings(translator: Translator, listed: ListedDefect, *, is_overdue: bool) -> list[str]:
+def list_warnings(texts: NoticeTexts, listed: ListedDefect, *, is_overdue: bool) -> list[str]:
     defect = listed.defect
     warnings = []
     if is_overdue:
-        warnings.append(translator.get_text("overdue"))
+        warnings.append(texts.overdue)
     if defect.status == DefectStatus.NONCOMPLIANT:
         reason = truncate_note(defect.reinspection_note)
-        key = "noncompliant_with_reason" if reason else "noncompliant"
-        warnings.append(translator.get_text(key, reason=reason))
+        warning = texts.noncompliant_with_reason if reason else texts.noncompliant
+        warnings.append(warning.format(reason=reason))
     if defect.is_disputed:
-        warnings.append(translator.get_text("disputed"))
+        warnings.append(texts.disputed)
     return warnings

@@ -30,6 +30,11 @@ def can_access_project(session: Session, user: User, project_id: UUID) -> bool:
     return session.exec(query).first() is not None
 
 
+def check_project_access(session: Session, user: User, project_id: UUID) -> None:
+    if not can_access_project(session, user, project_id):
+        raise ProjectNotFoundError(project_id)
+
+
 def select_active_members(project_id: UUID) -> SelectOfScalar[ProjectMember]:
     return select(ProjectMember).where(
         ProjectMember.project_id == project_id, col(ProjectMember.deleted_at).is_(None)

@@ -1,25 +1,23 @@
 """How a report is named in mails and files."""
 
 import re
-from pathlib import Path
 
 from aplomb.defects.contractor_listing import format_location, get_record_text
 from aplomb.downloads.headers import remove_accents
-from aplomb.i18n import Translator, load_messages
 from aplomb.projects.models import Project
 from aplomb.reports.models import Report
+from aplomb.reports.texts import TEXTS
 from aplomb.schemas import Language
 
-MESSAGES = load_messages(Path(__file__).parent / "locales")
 MAX_FILE_NAME_PART_LENGTH = 40
 
 
 def get_report_title(report: Report, language: Language) -> str:
-    return Translator(MESSAGES, language).get_text(f"{report.kind}_title")
+    return TEXTS[language].title[report.kind]
 
 
 def get_building_label(language: Language) -> str:
-    return Translator(MESSAGES, language).get_text("whole_building")
+    return TEXTS[language].whole_building
 
 
 def get_scope_label(report: Report, language: Language) -> str:

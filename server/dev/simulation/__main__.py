@@ -1,15 +1,11 @@
 """Run the dev API on a temporary database, with the routes that the sync simulation needs."""
 
-import signal
-import sys
 from argparse import ArgumentParser, Namespace
-from contextlib import ExitStack
 
 import uvicorn
 
 from aplomb.settings import load_settings
-from dev.__main__ import EXIT_SIGNALS, SHUTDOWN_TIMEOUT_SECONDS, build_app, handle_exit_signal
-from dev.databases import DatabaseUnavailableError
+from dev.__main__ import SHUTDOWN_TIMEOUT_SECONDS, open_app
 from dev.settings import DevSettings
 from dev.simulation import backup, snapshot
 from dev.simulation.mutations import Mutation, apply_mutation
@@ -26,23 +22,17 @@ def main() -> None:
     arguments = parse_arguments()
     if arguments.mutation:
         apply_mutation(arguments.mutation)
-    for exit_signal in EXIT_SIGNALS:
-        signal.signal(exit_signal, handle_exit_signal)
-    try:
-        with ExitStack() as exit_stack:
-            app = build_app(arguments, load_settings(DevSettings), exit_stack)
-            app.include_router(snapshot.router)
-            app.include_router(backup.router)
-            # Port 0 selects a free port, which the simulation reads from uvicorn's log.
-            uvicorn.run(
-                app,
-                port=0,
-                lifespan="off",
-                access_log=False,
-                timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
-            )
-    except DatabaseUnavailableError as error:
-        sys.exit(str(error))
+    with open_app(arguments, load_settings(DevSettings)) as app:
+        app.include_router(snapshot.router)
+        app.include_router(backup.router)
+        # Port 0 selects a free port, which the simulation reads from uvicorn's log.
+        uvicorn.run(
+            app,
+            port=0,
+            lifespan="off",
+            access_log=False,
+            timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
+        )
 
 
 if __name__ == "__main__":

@@ -4,9 +4,9 @@ from uuid import UUID
 from sqlmodel import select
 
 from aplomb.projects.models import ProjectMember
-from tests.factories import SIGNATURE_FIELDS
+from tests.factories import create_signed_report
 from tests.file_factories import build_pdf
-from tests.inspector import request_code, sign_in
+from tests.inspector import get_error, request_code, sign_in
 
 
 def delete_account(inspector):
@@ -34,7 +34,7 @@ def test_deletion_invalidates_an_unused_sign_in_code(client, mailbox, inspector)
 def test_owner_of_a_project_is_refused(inspector, project):
     response = delete_account(inspector)
 
-    assert (response.status_code, response.json()["errorCode"]) == (409, "owns_projects")
+    assert get_error(response) == (409, "owns_projects")
 
 
 def test_refused_deletion_ends_no_membership(other_inspector, other_project, shared_project):
@@ -106,10 +106,7 @@ def test_address_and_name_are_erased_from_current_and_former_memberships(
 
 
 def test_signed_report_outlives_its_author(project, shared_project, other_inspector):
-    pdf_key = shared_project.create_file(build_pdf())
-    report = shared_project.create_record("report", conclusion="accepted", pdfKey=pdf_key)
-    shared_project.create_record("signatory", reportId=report["id"], **SIGNATURE_FIELDS)
-    signed_report = other_inspector.send_request("POST", f"/reports/{report['id']}/finalise").json()
+    signed_report = create_signed_report(shared_project, build_pdf())
 
     delete_account(other_inspector).raise_for_status()
 

@@ -4,7 +4,7 @@ from datetime import timedelta
 import pytest
 
 from aplomb.clock import get_current_time
-from tests.inspector import generate_email, request_code, sign_in
+from tests.inspector import generate_email, get_error, request_code, sign_in
 
 
 @pytest.fixture
@@ -56,13 +56,13 @@ def test_mail_is_in_the_requested_language(client, mailbox, email):
 def test_malformed_address_is_refused(client):
     response = client.post("/auth/sign-in-code", json={"email": "firm.example", "language": "fr"})
 
-    assert (response.status_code, response.json()["errorCode"]) == (422, "validation_failed")
+    assert get_error(response) == (422, "validation_failed")
 
 
 def test_wrong_code_is_a_bad_request(post_code, wrong_code):
     response = post_code(wrong_code)
 
-    assert (response.status_code, response.json()["errorCode"]) == (400, "invalid_code")
+    assert get_error(response) == (400, "invalid_code")
 
 
 def test_code_works_once_even_concurrently(post_code, code):
@@ -77,7 +77,7 @@ def test_code_expires_after_ten_minutes(post_code, code, time_machine):
 
     response = post_code(code)
 
-    assert (response.status_code, response.json()["errorCode"]) == (400, "expired_code")
+    assert get_error(response) == (400, "expired_code")
 
 
 @pytest.mark.parametrize(("failure_count", "expected_status_code"), [(4, 200), (5, 429)])

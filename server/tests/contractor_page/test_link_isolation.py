@@ -128,5 +128,5 @@ def test_invalid_token_gets_the_not_found_page(invalid_access, route):
     response = target.send_request(route, link)
 
     assert response.status_code == 404
-    assert "This link is not valid" in list_texts(parse_page(response), "h1, h2")
+    assert "Ce lien n’est pas valable" in list_texts(parse_page(response), "h1, h2")
     assert target.read_state() == initial_state

@@ -2,10 +2,7 @@ from unittest.mock import patch
 
 import pytest
 
-
-@pytest.fixture
-def contractor(project):
-    return project.create_record("contractor")
+from tests.inspector import get_error
 
 
 def open_link(client, contractor):
@@ -71,4 +68,4 @@ def test_deleted_contractor_gets_no_new_link(project, contractor):
 
     response = project.post_link_replacement(contractor["id"])
 
-    assert (response.status_code, response.json()["errorCode"]) == (404, "record_not_found")
+    assert get_error(response) == (404, "record_not_found")

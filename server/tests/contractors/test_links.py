@@ -7,11 +7,6 @@ from aplomb.contractors.models import Contractor
 from aplomb.contractors.service import find_contractor_by_link_token
 
 
-@pytest.fixture
-def contractor(project):
-    return project.create_record("contractor")
-
-
 def test_new_contractor_gets_a_token_of_32_bytes_in_hex(contractor):
     assert re.fullmatch("[0-9a-f]{64}", contractor["linkToken"])
 

@@ -1,23 +1,9 @@
 """Each test treats the database as a restored backup, which may have lost a revocation."""
 
-import pytest
 
-from aplomb import start_epoch
-
-
-@pytest.fixture(autouse=True)
-def set_database_url(engine, monkeypatch):
-    monkeypatch.setenv("DATABASE_URL", engine.url.render_as_string(hide_password=False))
-
-
-@pytest.fixture
-def contractor(project):
-    return project.create_record("contractor")
-
-
-def test_link_of_an_undeleted_contractor_is_revoked(project, contractor):
+def test_link_of_an_undeleted_contractor_is_revoked(project, contractor, run_start_epoch):
     project.push_deletion("contractor", contractor["id"])
-    start_epoch.main()
+    run_start_epoch()
 
     project.create_record("defect", contractorId=contractor["id"])
 
@@ -25,16 +11,16 @@ def test_link_of_an_undeleted_contractor_is_revoked(project, contractor):
     assert (record["deletedAt"], record["linkActive"]) == (None, False)
 
 
-def test_link_in_an_undeleted_project_is_revoked(client, project, contractor):
+def test_link_in_an_undeleted_project_is_revoked(client, project, contractor, run_start_epoch):
     project.push_deletion("project", project.id)
-    start_epoch.main()
+    run_start_epoch()
 
     project.post_restore().raise_for_status()
 
     assert client.get(f"/c/{contractor['linkToken']}").status_code == 404
 
 
-def test_other_links_stay_valid(client, contractor):
-    start_epoch.main()
+def test_other_links_stay_valid(client, contractor, run_start_epoch):
+    run_start_epoch()
 
     assert client.get(f"/c/{contractor['linkToken']}").status_code == 200

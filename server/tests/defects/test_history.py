@@ -7,7 +7,7 @@ def get_latest_event(project):
     return project.list_records("defect_event")[-1]
 
 
-def test_history_follows_the_life_of_a_defect(session, project, defect):
+def test_history_has_an_event_per_operation(session, project, defect):
     project.push_update("defect", defect["id"], priority="high")
     report_fix(session, defect)
     project.push_deletion("defect", defect["id"])

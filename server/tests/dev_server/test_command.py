@@ -38,7 +38,9 @@ def wait_for_output(process, pattern):
 
 
 @pytest.mark.parametrize("exit_signal", [signal.SIGINT, signal.SIGTERM])
-def test_signal_removes_the_temporary_data_quietly(start_dev_server, engine, tmp_path, exit_signal):
+def test_signal_removes_the_temporary_data_without_a_traceback(
+    start_dev_server, engine, tmp_path, exit_signal
+):
     process = start_dev_server("--temporary-database")
     database_name = wait_for_output(process, r"aplomb_temporary_\w+")
     wait_for_output(process, "Uvicorn running")

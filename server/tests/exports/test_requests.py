@@ -3,7 +3,6 @@ from unittest.mock import Mock
 
 import pytest
 
-from aplomb import start_epoch
 from aplomb.exports.maintenance import purge_expired_jobs
 from aplomb.exports.models import RETENTION_PERIOD
 from tests.exports.exports import Export, get_exports, post_export, queue_export
@@ -110,10 +109,9 @@ def test_link_keeps_its_file_from_the_purge(client, export, engine, adapters, ti
     assert client.get(url).status_code == 200
 
 
-def test_restore_from_backup_ends_the_links_of_an_export(client, export, engine, monkeypatch):
-    monkeypatch.setenv("DATABASE_URL", engine.url.render_as_string(hide_password=False))
+def test_restore_from_backup_ends_the_links_of_an_export(client, export, run_start_epoch):
     url = export.create_link()["url"]
 
-    start_epoch.main()
+    run_start_epoch()
 
     assert (client.head(url).status_code, export.send_request("GET").status_code) == (404, 404)

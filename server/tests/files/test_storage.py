@@ -2,6 +2,7 @@ import pytest
 
 from tests.factories import create_project
 from tests.file_factories import build_jpeg, build_pdf
+from tests.inspector import get_error
 
 JPEG = build_jpeg()
 
@@ -32,7 +33,7 @@ def test_other_bytes_do_not_replace_a_file(inspector, project):
 
     response = project.post_file(key, build_jpeg(color="black"))
 
-    assert (response.status_code, response.json()["errorCode"]) == (409, "file_conflict")
+    assert get_error(response) == (409, "file_conflict")
     assert download_file(inspector, key).content == JPEG
 
 

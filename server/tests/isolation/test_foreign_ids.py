@@ -3,9 +3,9 @@
 import pytest
 
 from tests.contractor_page.link import create_link
-from tests.factories import SIGNATURE_FIELDS, create_project
+from tests.factories import create_project, sign_report
 from tests.file_factories import build_jpeg
-from tests.inspector import create_inspector
+from tests.inspector import create_inspector, get_error
 from tests.payload_fields import ENTITY_NAMES, WRITABLE_ENTITIES, list_fields
 
 UUID_FIELDS = {str(field): field for field in list_fields("string", "uuid")}
@@ -150,11 +150,7 @@ def test_foreign_change_id_does_not_suppress_a_change(populated_project, foreign
 
 
 def test_project_cannot_be_transferred_to_a_foreign_member(populated_project, foreign_project):
-    response = populated_project.inspector.send_request(
-        "POST",
-        f"/projects/{populated_project.id}/transfer",
-        json={"memberId": foreign_project.record_ids["project_member"]},
-    )
+    response = populated_project.post_transfer(foreign_project.record_ids["project_member"])
 
     assert response.json()["errorCode"] == "record_not_found"
 
@@ -167,7 +163,7 @@ def test_naming_a_foreign_key_grants_no_download(populated_project, foreign_proj
 
     response = populated_project.inspector.send_request("GET", f"/photos/{key}")
 
-    assert (response.status_code, response.json()["errorCode"]) == (404, "file_not_found")
+    assert get_error(response) == (404, "file_not_found")
 
 
 def test_upload_under_a_foreign_key_replaces_nothing(shared_client, foreign_project):
@@ -189,9 +185,9 @@ def test_report_with_a_foreign_pdf_cannot_be_finalised(populated_project, foreig
     report = populated_project.create_record(
         "report", conclusion="accepted", pdfKey=foreign_project.pdf_key
     )
-    populated_project.create_record("signatory", reportId=report["id"], **SIGNATURE_FIELDS)
+    sign_report(populated_project, report)
 
-    response = populated_project.inspector.send_request("POST", f"/reports/{report['id']}/finalise")
+    response = populated_project.post_finalisation(report["id"])
 
     assert response.json()["errorCode"] == "file_not_uploaded"
 

@@ -1,3 +1,5 @@
+from tests.inspector import get_error
+
 """The ids in the body of a notice request reach nothing of another project."""
 
 
@@ -18,4 +20,4 @@ def test_foreign_notice_is_not_returned(populated_project, foreign_project):
         foreign_ids["contractor"], notice_id=foreign_ids["defect_notice"]
     )
 
-    assert (response.status_code, response.json()["errorCode"]) == (409, "id_conflict")
+    assert get_error(response) == (409, "id_conflict")

@@ -1,6 +1,7 @@
 import pytest
 
 from aplomb.contractor_page.static_files import STATIC_PATH
+from tests.inspector import get_error
 from tests.isolation.route_cases import (
     AUTHENTICATED_ROUTES,
     LINK_ROUTES,
@@ -27,7 +28,7 @@ def test_route_requires_a_token(shared_client, populated_project, route):
 
     response = shared_client.request(method, path)
 
-    assert (response.status_code, response.json()["errorCode"]) == (401, "unauthorized")
+    assert get_error(response) == (401, "unauthorized")
 
 
 @pytest.mark.parametrize("route", PROJECT_REQUESTS)

@@ -17,7 +17,7 @@ def test_batch_over_500_changes_is_refused(inspector, project):
 
     response = inspector.send_request("POST", "/sync", json={"changes": changes})
 
-    assert (response.status_code, response.json()["errorCode"]) == (422, "validation_failed")
+    assert get_error(response) == (422, "validation_failed")
     assert project.list_records("floor") == []
 
 
@@ -55,4 +55,4 @@ def test_large_body_without_a_valid_token_is_not_parsed(client, headers):
 
     response = client.post("/sync", content=malformed_body, headers=headers)
 
-    assert (response.status_code, response.json()["errorCode"]) == (401, "unauthorized")
+    assert get_error(response) == (401, "unauthorized")

@@ -32,7 +32,7 @@ def test_deleted_job_counts_towards_a_daily_limit(set_limit, project, name):
     assert post_export(project).json()["errorCode"] == "export_limit_reached"
 
 
-def test_limit_of_final_files_leaves_the_register(set_limit, project):
+def test_limit_of_final_files_does_not_apply_to_a_register(set_limit, project):
     set_limit("MAX_BUILDING_FILES_PER_DAY")
     queue_export(project)
 

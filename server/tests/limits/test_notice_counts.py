@@ -5,7 +5,7 @@ import pytest
 
 from aplomb.notices.reminders import send_due_reminders
 from tests.factories import create_project, generate_id
-from tests.inspector import generate_email
+from tests.inspector import generate_email, get_error
 from tests.mails import list_mails
 
 
@@ -43,7 +43,7 @@ def post_notices_to(project, emails):
 def test_request_over_300_notices_is_refused(project):
     response = project.post_notices(*(generate_id() for _ in range(301)))
 
-    assert (response.status_code, response.json()["errorCode"]) == (422, "validation_failed")
+    assert get_error(response) == (422, "validation_failed")
 
 
 def test_account_is_limited_to_300_notices_across_its_projects(inspector, project):
@@ -51,7 +51,7 @@ def test_account_is_limited_to_300_notices_across_its_projects(inspector, projec
 
     response = post_notices_to(create_project(inspector), [generate_email()])
 
-    assert (response.status_code, response.json()["errorCode"]) == (409, "notice_limit_reached")
+    assert get_error(response) == (409, "notice_limit_reached")
 
 
 def test_request_over_30_notices_to_one_address_stores_none(project):
@@ -59,7 +59,7 @@ def test_request_over_30_notices_to_one_address_stores_none(project):
 
     response = post_notices_to(project, [email] * 30 + [email.upper()])
 
-    assert (response.status_code, response.json()["errorCode"]) == (409, "notice_limit_reached")
+    assert get_error(response) == (409, "notice_limit_reached")
     assert project.list_records("defect_notice") == []
 
 

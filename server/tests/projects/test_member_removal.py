@@ -34,7 +34,7 @@ def test_removed_member_cannot_finalise_their_report(project, shared_project, me
     report = shared_project.create_record("report")
     project.push_deletion("project_member", member["id"])
 
-    response = shared_project.inspector.send_request("POST", f"/reports/{report['id']}/finalise")
+    response = shared_project.post_finalisation(report["id"])
 
     assert response.status_code == 404
 

@@ -73,7 +73,7 @@ def test_purge_deletes_reports_that_refer_to_each_other(
     assert not is_stored(session, project)
 
 
-def test_purge_leaves_another_project_whole(client, project, delete_project, run_purge):
+def test_purge_leaves_another_project_unchanged(client, project, delete_project, run_purge):
     other_project = create_populated_project(client)
     expected_state = other_project.read_stored_state()
     delete_project(project)
@@ -110,7 +110,7 @@ def test_project_restored_after_it_was_listed_is_kept(session, adapters, inspect
     assert inspector.send_request("GET", f"/photos/{key}").status_code == 200
 
 
-def test_server_with_a_late_clock_cannot_restore_a_partly_purged_project(
+def test_server_with_clock_skew_cannot_restore_a_partly_purged_project(
     project, delete_project, run_purge, time_machine
 ):
     delete_project(project)

@@ -78,7 +78,7 @@ def test_restore_of_a_project_that_is_not_deleted_changes_nothing(inspector, pro
     assert inspector.pull_changes(cursor)["changes"] == []
 
 
-def test_replayed_deletion_leaves_a_restored_project(inspector, project):
+def test_replayed_deletion_does_not_delete_a_restored_project(inspector, project):
     deletion = project.build_change("project", project.id, op="delete")
     project.push_change(deletion)
     project.post_restore()

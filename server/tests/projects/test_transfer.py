@@ -1,5 +1,5 @@
 from tests.factories import UNKNOWN_ID
-from tests.inspector import generate_email
+from tests.inspector import generate_email, get_error
 
 
 def test_devices_pull_the_new_owner_and_both_roles(inspector, project, other_inspector, member):
@@ -40,7 +40,7 @@ def test_member_without_an_account_is_refused(project):
 
     response = project.post_transfer(invited_member["id"])
 
-    assert (response.status_code, response.json()["errorCode"]) == (409, "member_without_account")
+    assert get_error(response) == (409, "member_without_account")
 
 
 def test_removed_member_is_refused(project, member):

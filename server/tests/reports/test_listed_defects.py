@@ -1,6 +1,6 @@
 import pytest
 
-from tests.factories import SIGNATURE_FIELDS
+from tests.factories import sign_report
 
 
 @pytest.fixture
@@ -8,10 +8,6 @@ def listed_defect(project, report):
     defect = project.create_record("defect")
     project.push_update("report", report["id"], defectSnapshots=[{"id": defect["id"], "number": 1}])
     return defect
-
-
-def sign_report(project, report):
-    project.create_record("signatory", reportId=report["id"], **SIGNATURE_FIELDS)
 
 
 def test_defect_of_an_unsigned_draft_can_be_deleted(project, listed_defect):

@@ -1,16 +1,12 @@
 import pytest
 
-from tests.factories import SIGNATURE_FIELDS
+from tests.factories import sign_report
 
 
 @pytest.fixture
 def record_ids(project):
     floor = project.create_record("floor")
     return {"floor": floor["id"], "unit": project.create_record("unit", floorId=floor["id"])["id"]}
-
-
-def sign_report(project, report):
-    project.create_record("signatory", reportId=report["id"], **SIGNATURE_FIELDS)
 
 
 @pytest.mark.parametrize("entity", ["unit", "floor"])

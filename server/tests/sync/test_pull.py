@@ -6,6 +6,7 @@ from aplomb.sync.cursor import Cursor, encode_cursor
 from aplomb.sync.entities import ENTITIES
 from aplomb.sync.schemas import ChangesResponse
 from tests.factories import create_project, share_project
+from tests.inspector import get_error
 
 
 def pull_all_pages(inspector):
@@ -61,7 +62,7 @@ def test_cursor_from_another_epoch_has_expired(inspector):
 
     response = inspector.send_request("GET", "/changes", params={"since": cursor})
 
-    assert (response.status_code, response.json()["errorCode"]) == (410, "expired_cursor")
+    assert get_error(response) == (410, "expired_cursor")
 
 
 @pytest.mark.parametrize("cursor", ["2027-01-08", "é", "A" * 28])

@@ -2,7 +2,6 @@
 
 import pytest
 
-from aplomb import start_epoch as start_epoch_command
 from aplomb.sync.epochs import start_epoch
 from tests.defects.dispute_factories import build_reply, create_assigned_defect, dispute_defect
 from tests.factories import SIGNATURE_FIELDS, UNKNOWN_ID, report_fix
@@ -24,11 +23,10 @@ def push_lost_record(project, entity, record, row_version=LOST_VERSION, op="upse
     return project.push_change(change | {"lostRowVersion": row_version})["record"]
 
 
-def test_command_expires_the_cursors(inspector, engine, monkeypatch):
+def test_command_expires_the_cursors(inspector, run_start_epoch):
     cursor = inspector.pull_changes()["cursor"]
-    monkeypatch.setenv("DATABASE_URL", engine.url.render_as_string(hide_password=False))
 
-    start_epoch_command.main()
+    run_start_epoch()
 
     assert inspector.send_request("GET", "/changes", params={"since": cursor}).status_code == 410
 
@@ -214,7 +212,7 @@ def test_lost_deletion_is_repeated(project, defect):
     assert push_lost_record(project, "defect", defect, op="delete")["deletedAt"] is not None
 
 
-def test_lost_deletion_spares_a_row_that_was_edited_since(project, defect):
+def test_lost_deletion_skips_a_row_that_was_edited_since(project, defect):
     project.push_update("defect", defect["id"], priority="high")
 
     assert push_lost_record(project, "defect", defect, op="delete")["deletedAt"] is None

@@ -2,10 +2,10 @@
 <div class="empty-state">
   {{ render_icon(icon_names[current_group], size=64, stroke_width=1, class="empty-state-icon") }}
   <div>
-    <h2>{{ texts["empty_" ~ current_group ~ "_title"] }}</h2>
-    <p>{{ texts["empty_" ~ current_group ~ "_text"] }}</p>
+    <h2>{{ texts.empty[current_group].title }}</h2>
+    <p>{{ texts.empty[current_group].text }}</p>
   </div>
   {% if group_counts["open"] %}
-    <a class="button" href="{{ page_path }}">{{ texts["show_open_defects"] }}</a>
+    <a class="button" href="{{ page_path }}">{{ texts.show_open_defects }}</a>
   {% endif %}
 </div>

@@ -1,13 +1,16 @@
 {% extends "base.html" %}
 
+{% block title %}{{ translations[language].title }} · Aplomb{% endblock %}
+
 {% block body %}
   {% include "brand_header.html" %}
   <main class="empty-state">
-    {{ render_icon("link-slash" if kind == "not_found" else "exclamation-triangle", size=64, stroke_width=1, class="empty-state-icon") }}
-    {% for language, texts in messages.items() %}
+    {% set is_invalid_link = kind in ("not_found", "download_expired") %}
+    {{ render_icon("link-slash" if is_invalid_link else "exclamation-triangle", size=64, stroke_width=1, class="empty-state-icon") }}
+    {% for language, translation in translations.items() %}
       <div lang="{{ language }}">
-        <h2>{{ texts[kind ~ "_title"] }}</h2>
-        <p>{{ texts[kind ~ "_text"] }}</p>
+        <h2>{{ translation.title }}</h2>
+        <p>{{ translation.text }}</p>
       </div>
     {% endfor %}
   </main>

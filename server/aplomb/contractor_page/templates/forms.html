@@ -7,30 +7,30 @@
   </textarea>
   <span class="note-label" aria-hidden="true">{{ label }}</span>
   {% if is_required %}
-    <p class="field-error">{{ texts["error_note_missing"] }}</p>
+    <p class="field-error">{{ texts.rejection.note_missing }}</p>
   {% endif %}
 </div>
 {% endmacro %}
 
 {% macro render_fix_fields(note="") %}
 <div class="photo-field">
-  <input type="file" name="photo" accept="image/*" aria-label="{{ texts['form_photo'] }}" required>
-  <p class="photo-button photo-prompt" aria-hidden="true">{{ render_icon("camera") }}{{ texts["form_photo"] }}</p>
+  <input type="file" name="photo" accept="image/*" aria-label="{{ texts.form_photo }}" required>
+  <p class="photo-button photo-prompt" aria-hidden="true">{{ render_icon("camera") }}{{ texts.form_photo }}</p>
   <p class="photo-button photo-chosen" aria-hidden="true">
     {{ render_icon("check-circle") }}
-    <span>{{ texts["form_photo_chosen"] }}</span>
-    <span class="photo-change">{{ texts["form_photo_change"] }}</span>
+    <span>{{ texts.form_photo_chosen }}</span>
+    <span class="photo-change">{{ texts.form_photo_change }}</span>
   </p>
-  <p class="field-error">{{ texts["form_photo_required"] }}</p>
+  <p class="field-error">{{ texts.form_photo_required }}</p>
 </div>
-{{ render_note_field(texts["form_note"], is_required=false, note=note) }}
-<button class="button">{{ texts["form_submit"] }}</button>
+{{ render_note_field(texts.form_note, is_required=false, note=note) }}
+<button class="button">{{ texts.form_submit }}</button>
 {% endmacro %}
 
 {% macro render_dispute_fields(note="") %}
-<p class="hint">{{ texts["dispute_hint"] }}</p>
-{{ render_note_field(texts["dispute_note"], is_required=true, note=note) }}
-<button class="button button-secondary">{{ texts["dispute_submit"] }}</button>
+<p class="hint">{{ texts.dispute_hint }}</p>
+{{ render_note_field(texts.dispute_note, is_required=true, note=note) }}
+<button class="button button-secondary">{{ texts.dispute_submit }}</button>
 {% endmacro %}
 
 {# These are the same on every card, so they are rendered once per page. #}
@@ -53,7 +53,7 @@
 </form>
 {% if not defect.is_disputed %}
   <details class="dispute" {% if is_dispute_rejected %}open{% endif %}>
-    <summary>{{ texts["dispute_open"] }}</summary>
+    <summary>{{ texts.dispute_open }}</summary>
     <form method="post" action="{{ page_path }}/dispute#defect-{{ defect_id }}">
       {{ hidden_fields }}
       {{ render_dispute_fields(feedback.rejected_form.note) if is_dispute_rejected else empty_dispute_fields }}

@@ -1,6 +1,6 @@
 {% extends "base.html" %}
 
-{% block title %}{{ texts["unavailable_" ~ resource ~ "_title"] }}{% endblock %}
+{% block title %}{{ texts.unavailable[resource].title }}{% endblock %}
 
 {% block body %}
   {% include "brand_header.html" %}
@@ -8,8 +8,8 @@
     {{ render_icon("photo" if resource == "photo" else "map", size=64, stroke_width=1, class="empty-state-icon") }}
     <div>
       <h2>{{ self.title() }}</h2>
-      <p>{{ texts["unavailable_" ~ resource ~ "_text"] }}</p>
+      <p>{{ texts.unavailable[resource].text }}</p>
     </div>
-    <a class="button" href="{{ page_path }}">{{ texts["show_open_defects"] }}</a>
+    <a class="button" href="{{ page_path }}">{{ texts.show_open_defects }}</a>
   </main>
 {% endblock %}

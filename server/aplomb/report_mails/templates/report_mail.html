@@ -21,9 +21,9 @@
     <p style="margin: 16px 0 0; padding: 12px; border-radius: 12px; background: #f2f5f8; color: #1b2430; font-size: 14px; line-height: 20px">{{ attachment_hint }}</p>
   {% endif %}
   <p style="margin: 16px 0 0; color: #5b6675; font-size: 12px; line-height: 18px">
-    <b>{{ hash_label }}</b><br />
+    <b>{{ texts.hash_label }}</b><br />
     <code style="color: #1b2430; word-break: break-all">{{ sha256 }}</code><br />
-    {{ hash_hint }}
+    {{ texts.hash_hint }}
   </p>
   {% include "footer.html" %}
 {% endblock %}

@@ -1,0 +1,11 @@
+from aplomb.i18n import TextGroup, load_texts
+
+
+class SignInTexts(TextGroup):
+    subject: str
+    instruction: str
+    validity: str
+    not_requested: str
+
+
+TEXTS = load_texts(SignInTexts)

@@ -1,0 +1,8 @@
+from aplomb.i18n import TextGroup, load_texts
+
+
+class DefectTexts(TextGroup):
+    apartment: str
+
+
+TEXTS = load_texts(DefectTexts)

@@ -1,0 +1,6 @@
+import pytest
+
+
+@pytest.fixture
+def contractor(project):
+    return project.create_record("contractor")

@@ -21,6 +21,18 @@ interface AppProps {
 
 export function App({ services }: AppProps): ReactElement {
   const [store] = useState(() => createStore(services));
+
+  // Not in `AppContent`, which is mounted again after a render error.
+  useEffect(() => {
+    void store.dispatch(restoreSession());
+    const subscription = AppState.addEventListener('change', (appState) => {
+      if (appState !== 'active') return;
+      store.dispatch(resumeSync());
+      void store.dispatch(refreshPreferences());
+    });
+    return () => subscription.remove();
+  }, [store]);
+
   return (
     <AppProviders adapters={services.adapters} store={store}>
       <AppContent />
@@ -36,16 +48,6 @@ function AppContent(): ReactElement | null {
   const [areFontsLoaded, fontError] = useFonts(FONT_ASSETS);
   // After a font error the app runs with the system font.
   const isReady = status !== 'restoring' && (areFontsLoaded || fontError !== null);
-
-  useEffect(() => {
-    void dispatch(restoreSession());
-    const subscription = AppState.addEventListener('change', (appState) => {
-      if (appState !== 'active') return;
-      dispatch(resumeSync());
-      void dispatch(refreshPreferences());
-    });
-    return () => subscription.remove();
-  }, [dispatch]);
 
   useEffect(() => {
     if (isOnline) void dispatch(refreshPreferences());

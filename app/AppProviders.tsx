@@ -15,6 +15,8 @@ import { i18n } from '@/locales';
 import type { Adapters } from '@/services/adapters';
 import type { AppStore } from '@/services/redux/store';
 
+import { AppErrorBoundary } from './AppErrorBoundary';
+
 interface AppProvidersProps extends PropsWithChildren {
   adapters: Adapters;
   store: AppStore;
@@ -29,11 +31,13 @@ export function AppProviders({ adapters, store, children }: AppProvidersProps): 
             <SafeAreaProvider>
               <KeyboardProvider>
                 <StatusBar style="dark" />
-                <SignInOverlay>
-                  <SheetProvider>{children}</SheetProvider>
-                </SignInOverlay>
+                <AppErrorBoundary>
+                  <SignInOverlay>
+                    <SheetProvider>{children}</SheetProvider>
+                  </SignInOverlay>
+                  <NumberChangeToast />
+                </AppErrorBoundary>
                 <ToastHost />
-                <NumberChangeToast />
               </KeyboardProvider>
             </SafeAreaProvider>
           </GestureHandlerRootView>

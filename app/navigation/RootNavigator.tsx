@@ -7,10 +7,11 @@ import {
   useNavigationContainerRef,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { type ReactElement, useState } from 'react';
+import { type PropsWithChildren, type ReactElement, useState } from 'react';
 
 import { SheetUnderlay } from '@/components/common/SheetProvider';
 import { PdfDocumentProvider } from '@/components/layout/PdfDocumentProvider';
+import { ScreenErrorBoundary } from '@/components/layout/ScreenErrorBoundary';
 import { NotificationsPage } from '@/components/pages/notifications/NotificationsPage';
 import { DeletedProjectsPage } from '@/components/pages/projects/DeletedProjectsPage';
 import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
@@ -63,6 +64,10 @@ const NAVIGATION_THEME: Theme = {
 
 const Stack = createNativeStackNavigator<StackParams>();
 
+function renderScreenLayout({ children }: PropsWithChildren): ReactElement {
+  return <ScreenErrorBoundary>{children}</ScreenErrorBoundary>;
+}
+
 /** Without `initialState`, opens on the form that was unsaved when the app was killed, if any. */
 export function RootNavigator({ initialState }: { initialState?: InitialState }): ReactElement {
   const dispatch = useAppDispatch();
@@ -72,7 +77,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
   useFinalisationQueue();
 
   function handleStateChange(state: NavigationState | undefined): void {
-    if (state) dispatch(removeClosedFormDrafts(state.routes.map(({ key }) => key)));
+    if (state) void dispatch(removeClosedFormDrafts(state.routes.map(({ key }) => key)));
   }
 
   return (
@@ -84,7 +89,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
     >
       <SheetUnderlay>
         <PdfDocumentProvider>
-          <Stack.Navigator screenOptions={{ headerShown: false }}>
+          <Stack.Navigator screenOptions={{ headerShown: false }} screenLayout={renderScreenLayout}>
             {isSignedIn ? (
               <>
                 <Stack.Screen name="Projects" component={ProjectsPage} />

@@ -1,21 +1,16 @@
-import { type ReactElement, useEffect, useState } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { DOUBLE_TAP_TIMEOUT_MS } from './doubleTap';
+import { useHasElapsed } from './useHasElapsed';
 
 /**
  * Covers its parent just after it mounts. The second tap of a double tap would otherwise activate
  * the control that the first one brought under the finger.
  */
 export function DoubleTapGuard(): ReactElement | null {
-  const [isActive, setIsActive] = useState(true);
-
-  useEffect(() => {
-    const timer = setTimeout(() => setIsActive(false), DOUBLE_TAP_TIMEOUT_MS);
-    return () => clearTimeout(timer);
-  }, []);
-
-  return isActive ? <View style={[StyleSheet.absoluteFill, styles.guard]} /> : null;
+  const hasElapsed = useHasElapsed(DOUBLE_TAP_TIMEOUT_MS);
+  return hasElapsed ? null : <View style={[StyleSheet.absoluteFill, styles.guard]} />;
 }
 
 const styles = StyleSheet.create({

@@ -12,7 +12,7 @@ interface EmptyStateProps extends PropsWithChildren {
   message: string;
 }
 
-/** Fills its parent. `children` hold the action. */
+/** Fills its parent. `children` hold the actions. */
 export function EmptyState({
   illustration,
   title,
@@ -47,5 +47,5 @@ const styles = StyleSheet.create({
     paddingBottom: 2 * SPACING.xl,
   },
   text: { maxWidth: 310, textAlign: 'center' },
-  action: { marginTop: SPACING.md },
+  action: { maxWidth: '100%', gap: SPACING.sm, marginTop: SPACING.md },
 });

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import BarrierIllustration from '@/assets/illustrations/barrier.svg';
 import BellIllustration from '@/assets/illustrations/bell.svg';
 import BuildingIllustration from '@/assets/illustrations/building.svg';
 import ChecklistIllustration from '@/assets/illustrations/checklist.svg';
@@ -10,6 +11,7 @@ import ReportIllustration from '@/assets/illustrations/report.svg';
 import SearchIllustration from '@/assets/illustrations/search.svg';
 
 const ILLUSTRATIONS = {
+  barrier: BarrierIllustration,
   bell: BellIllustration,
   building: BuildingIllustration,
   checklist: ChecklistIllustration,

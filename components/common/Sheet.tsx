@@ -24,6 +24,7 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 
 import { useOverlay } from './overlays';
 import { SHEET_ANIMATION_MS, SheetDialog } from './SheetDialog';
+import { useSheetRegistration } from './SheetProvider';
 import { SheetScrollView } from './SheetScrollView';
 import { useToastsAboveSheet } from './toast';
 import { useCloseOnBack } from './useCloseOnBack';
@@ -63,6 +64,7 @@ function SheetModal({
   const insets = useSafeAreaInsets();
   const modalRef = useRef<BottomSheetModal>(null);
   const isPresentedRef = useRef(false);
+  const sheetId = useSheetRegistration(isOpen);
 
   useEffect(() => {
     if (isOpen) {
@@ -103,7 +105,13 @@ function SheetModal({
       onDismiss={handleDismiss}
     >
       <SheetScrollView>
-        <SheetDialog title={title} subtitle={subtitle} isOpen={isOpen} onClose={onClose}>
+        <SheetDialog
+          sheetId={sheetId}
+          title={title}
+          subtitle={subtitle}
+          isOpen={isOpen}
+          onClose={onClose}
+        >
           <SheetContext value>{children}</SheetContext>
         </SheetDialog>
       </SheetScrollView>

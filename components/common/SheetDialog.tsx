@@ -1,18 +1,21 @@
 import { type PropsWithChildren, type ReactElement, useEffect, useRef } from 'react';
+import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, type Text as NativeText, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SPACING } from '@/constants/theme';
 
+import { Banner } from './Banner';
 import { DoubleTapGuard } from './DoubleTapGuard';
 import { IconButton } from './IconButton';
-import { useSheetModality } from './SheetProvider';
+import { useModalSheetId } from './SheetProvider';
 import { Text } from './Text';
 
 export const SHEET_ANIMATION_MS = 250;
 
 interface SheetDialogProps extends PropsWithChildren {
+  sheetId: string;
   title: string;
   subtitle?: string;
   isOpen: boolean;
@@ -21,6 +24,7 @@ interface SheetDialogProps extends PropsWithChildren {
 
 /** The title, the close button and the margins of a sheet. */
 export function SheetDialog({
+  sheetId,
   title,
   subtitle,
   isOpen,
@@ -30,7 +34,8 @@ export function SheetDialog({
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const titleRef = useRef<NativeText>(null);
-  const { isModal, isCovered } = useSheetModality(isOpen);
+  const modalSheetId = useModalSheetId();
+  const isModal = modalSheetId === sheetId;
 
   useEffect(() => {
     if (!isModal) return;
@@ -45,7 +50,7 @@ export function SheetDialog({
     <View
       role="dialog"
       aria-label={title}
-      aria-hidden={isCovered}
+      aria-hidden={modalSheetId !== undefined && !isModal}
       // A flattened view would receive no escape gesture.
       collapsable={false}
       onAccessibilityEscape={onClose}
@@ -68,9 +73,22 @@ export function SheetDialog({
         </View>
         <IconButton icon="close" label={t('common.close')} onPress={onClose} />
       </View>
-      {children}
+      {/* The portal puts the content outside the error boundary of its screen. */}
+      <ErrorBoundary FallbackComponent={SheetFallback}>{children}</ErrorBoundary>
       <DoubleTapGuard />
     </View>
+  );
+}
+
+function SheetFallback({ resetErrorBoundary }: FallbackProps): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <Banner
+      tone="error"
+      icon="error"
+      message={t('common.crash.sheet')}
+      action={{ label: t('common.retry'), onPress: resetErrorBoundary }}
+    />
   );
 }
 

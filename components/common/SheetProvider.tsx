@@ -35,7 +35,7 @@ export function SheetProvider({ children }: PropsWithChildren): ReactElement {
 
 /** Fills its parent, and hides `children` from a screen reader while a sheet is open. */
 export function SheetUnderlay({ children }: PropsWithChildren): ReactElement {
-  const isCovered = use(ModalSheetIdContext) !== undefined;
+  const isCovered = useModalSheetId() !== undefined;
   return (
     <View aria-hidden={isCovered} collapsable={false} style={styles.underlay}>
       {children}
@@ -43,11 +43,10 @@ export function SheetUnderlay({ children }: PropsWithChildren): ReactElement {
   );
 }
 
-/** Says whether a screen reader is confined to the calling sheet, or to one above it. */
-export function useSheetModality(isOpen: boolean): { isModal: boolean; isCovered: boolean } {
+/** Puts the calling sheet on top of the others while `isOpen`, and returns its id. */
+export function useSheetRegistration(isOpen: boolean): string {
   const sheetId = useId();
   const setOpenSheetIds = use(SheetIdsSetterContext);
-  const modalSheetId = use(ModalSheetIdContext);
 
   useEffect(() => {
     if (!isOpen || !setOpenSheetIds) return;
@@ -55,8 +54,12 @@ export function useSheetModality(isOpen: boolean): { isModal: boolean; isCovered
     return () => setOpenSheetIds((ids) => ids.filter((id) => id !== sheetId));
   }, [isOpen, setOpenSheetIds, sheetId]);
 
-  const isModal = modalSheetId === sheetId;
-  return { isModal, isCovered: modalSheetId !== undefined && !isModal };
+  return sheetId;
+}
+
+/** Returns the id of the sheet to which a screen reader is confined, if any. */
+export function useModalSheetId(): string | undefined {
+  return use(ModalSheetIdContext);
 }
 
 const styles = StyleSheet.create({

@@ -15,6 +15,7 @@ it.each([
   ['transfer or delete', new ApiError(409, 'owns_projects')],
   ['Too many e-mails', new ApiError(409, 'notice_limit_reached')],
   ['This item was deleted', new ApiError(404, 'record_not_found')],
+  ['has not reached the server', new ApiError(409, 'file_not_uploaded')],
   ['could not handle the request', new ApiError(502, undefined)],
 ])('says "%s" for %p', (expectedText, error) => {
   expect(i18n.t(getErrorMessageKey(error), { lng: 'en' })).toContain(expectedText);

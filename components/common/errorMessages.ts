@@ -8,26 +8,18 @@ import { RefusedChangesError } from '@/services/redux/thunks/defectNotices';
 import { ReportError } from '@/services/reports/errors';
 import { StorageError } from '@/services/storage/errors';
 import { ReadOnlyProjectError } from '@/services/sync/errors';
-import type { Schemas } from '@/types/api';
 
+import { type ErrorCodeMessageKeys, REFUSAL_MESSAGE_KEYS } from './errorCodeMessages';
 import { showToast } from './toast';
 
-const MESSAGE_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>> = {
-  invalid_code: 'common.errors.invalidCode',
+const MESSAGE_KEYS_BY_ERROR_CODE: ErrorCodeMessageKeys = {
+  ...REFUSAL_MESSAGE_KEYS,
   expired_code: 'common.errors.expiredCode',
-  too_many_attempts: 'common.errors.tooManyAttempts',
-  service_unavailable: 'common.errors.serviceUnavailable',
-  validation_failed: 'common.errors.invalidInput',
-  not_project_owner: 'common.errors.notProjectOwner',
-  project_not_found: 'common.errors.projectNotFound',
-  member_without_account: 'common.errors.memberWithoutAccount',
-  owns_projects: 'common.errors.ownsProjects',
+  invalid_code: 'common.errors.invalidCode',
   record_not_found: 'common.errors.recordNotFound',
-  report_mail_limit_reached: 'common.errors.reportMailLimitReached',
-  report_not_signed: 'common.errors.reportNotSigned',
-  export_in_progress: 'common.errors.exportInProgress',
-  export_limit_reached: 'common.errors.exportLimitReached',
-  notice_limit_reached: 'common.errors.noticeLimitReached',
+  service_unavailable: 'common.errors.serviceUnavailable',
+  too_many_attempts: 'common.errors.tooManyAttempts',
+  validation_failed: 'common.errors.invalidInput',
 };
 
 export function getErrorMessageKey(error: unknown): ParseKeys {

@@ -24,7 +24,7 @@ export interface ServerData<Data> {
  */
 export function useServerData<Data>(
   loadData: () => Promise<Data>,
-  shouldPoll: (data: Data) => boolean,
+  shouldPoll: (data: Data) => boolean = () => false,
 ): ServerData<Data> {
   const isFocused = useIsFocused();
   const isOnline = useAppSelector(({ sync }) => sync.connectionStatus === 'online');

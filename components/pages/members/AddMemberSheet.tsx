@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 
 import { useAdapters } from '@/components/common/adaptersContext';
+import { AutoFocusField } from '@/components/common/AutoFocusField';
 import { Button } from '@/components/common/Button';
 import {
   addEmailRule,
@@ -13,7 +14,6 @@ import {
 } from '@/components/common/forms';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
-import { TextField } from '@/components/common/TextField';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { findInvitationError, MAX_MEMBER_COUNT } from '@/domain/members';
@@ -65,8 +65,9 @@ function AddMemberForm({ projectId, onAdded }: ProjectParams & { onAdded(): void
   return (
     <>
       <Text color="secondaryText">{t('members.addition.message')}</Text>
-      <TextField
+      <AutoFocusField
         label={t('members.addition.email')}
+        autoComplete="off"
         returnKeyType="send"
         onSubmitEditing={submitForm}
         {...EMAIL_INPUT_PROPS}

@@ -3,11 +3,12 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
-import { LoadingState } from '@/components/common/LoadingState';
+import { ListSkeleton } from '@/components/common/Skeleton';
+import { ScrollContent } from '@/components/layout/ScrollContent';
+import { useSyncFailure } from '@/components/pages/sync/useSyncFailure';
 import { useAppSelector } from '@/services/redux/hooks';
 
 import { InboxBanners } from './InboxBanners';
-import { useSyncFailure } from './useSyncFailure';
 
 /** Says that there are no events only once a sync has completed. */
 export function EmptyInbox(): ReactElement {
@@ -27,7 +28,13 @@ export function EmptyInbox(): ReactElement {
       </>
     );
   }
-  if (!failure) return <LoadingState message={t('common.loading')} />;
+  if (!failure) {
+    return (
+      <ScrollContent>
+        <ListSkeleton />
+      </ScrollContent>
+    );
+  }
   return (
     <EmptyState
       illustration="cloud"

@@ -3,10 +3,10 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
+import { useSyncFailure } from '@/components/pages/sync/useSyncFailure';
 import { SPACING } from '@/constants/theme';
 
 import { NotificationPermissionBanner } from './NotificationPermissionBanner';
-import { useSyncFailure } from './useSyncFailure';
 
 /** Says that the list may lack the latest events, and that the phone does not announce them. */
 export function InboxBanners(): ReactElement {
@@ -19,7 +19,7 @@ export function InboxBanners(): ReactElement {
         <View style={styles.banner}>
           <Banner
             tone="warning"
-            icon={failure.reason === 'offline' ? 'cloudOff' : 'cloudError'}
+            icon={failure.icon}
             message={t(`notifications.outdated.${failure.reason}`)}
             action={failure.action}
           />

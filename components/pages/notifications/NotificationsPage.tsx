@@ -5,19 +5,19 @@ import { Button } from '@/components/common/Button';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { Header } from '@/components/layout/Header';
 import { Screen } from '@/components/layout/Screen';
+import { useFocusedSelector } from '@/components/layout/useFocusedSelector';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { selectUnreadCount } from '@/services/redux/inboxSelectors';
+import { selectInboxRows, selectUnreadCount } from '@/services/redux/inboxSelectors';
 import { markAllEventsRead } from '@/services/redux/thunks/inbox';
 
 import { EmptyInbox } from './EmptyInbox';
 import { EventList } from './EventList';
-import { useInboxRows } from './useInboxRows';
 
 /** The fixes and disputes of all projects. */
 export function NotificationsPage(): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const rows = useInboxRows();
+  const rows = useFocusedSelector(selectInboxRows);
   const count = useAppSelector(selectUnreadCount);
   const [markAllRead] = useAsyncAction(() => dispatch(markAllEventsRead()));
 

@@ -10,7 +10,7 @@ import { Text } from '@/components/common/Text';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { COLORS, RADII, SIZES, SPACING } from '@/constants/theme';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { countDaysUntilPurge } from '@/domain/projectDeletion';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { restoreProject } from '@/services/redux/thunks/projects';
@@ -74,26 +74,8 @@ export function DeletedProjectCard({
   );
 }
 
-export function DeletedProjectCardSkeleton(): ReactElement {
-  const { t } = useTranslation();
-  return (
-    <Card accessible role="progressbar" aria-label={t('common.loading')}>
-      {(['55%', '75%', '35%'] as const).map((width) => (
-        <View key={width} style={[styles.skeletonLine, { width }]} />
-      ))}
-      <View style={styles.skeletonButton} />
-    </Card>
-  );
-}
-
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md },
   iconTile: { padding: 10, borderRadius: RADII.photo, backgroundColor: COLORS.background },
   text: { flex: 1 },
-  skeletonLine: { height: 16, borderRadius: RADII.tag, backgroundColor: COLORS.divider },
-  skeletonButton: {
-    height: SIZES.button,
-    borderRadius: RADII.card,
-    backgroundColor: COLORS.divider,
-  },
 });

@@ -3,12 +3,13 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/common/Icon';
+import { Skeleton, SkeletonBlock, SkeletonLines } from '@/components/common/Skeleton';
 import { StoredImage } from '@/components/common/StoredImage';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
-import { SyncBadge } from '@/components/layout/SyncBadge';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
+import { SyncBadge } from '@/components/pages/sync/SyncBadge';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { useDefectCounts } from '@/services/redux/hooks';
 import type { Project } from '@/types/records';
@@ -41,7 +42,7 @@ export function ProjectCard({ project }: { project: Project }): ReactElement {
           </View>
           <Text color="secondaryText">
             <Text variant="label">{`${counts.openCount}/${counts.totalCount}`}</Text>{' '}
-            {t('projects.openDefects')}
+            {t('projects.openDefects', { count: counts.totalCount })}
           </Text>
           <DefectProgressBar counts={counts} />
         </View>
@@ -53,16 +54,13 @@ export function ProjectCard({ project }: { project: Project }): ReactElement {
 }
 
 export function ProjectCardSkeleton(): ReactElement {
-  const { t } = useTranslation();
   return (
-    <View accessible role="progressbar" aria-label={t('common.loading')} style={styles.card}>
-      <View style={[styles.photo, styles.skeletonBlock]} />
+    <Skeleton style={styles.card}>
+      <SkeletonBlock style={styles.photo} />
       <View style={styles.body}>
-        {(['55%', '75%', '35%'] as const).map((width) => (
-          <View key={width} style={[styles.skeletonBlock, styles.skeletonLine, { width }]} />
-        ))}
+        <SkeletonLines />
       </View>
-    </View>
+    </Skeleton>
   );
 }
 
@@ -82,6 +80,4 @@ const styles = StyleSheet.create({
     backgroundColor: COLORS.primaryTile,
   },
   body: { gap: SPACING.sm, padding: SPACING.lg, paddingTop: SPACING.md },
-  skeletonBlock: { backgroundColor: COLORS.divider },
-  skeletonLine: { height: 16, borderRadius: RADII.tag },
 });

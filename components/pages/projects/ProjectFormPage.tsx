@@ -1,11 +1,16 @@
-import { type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { Chip, ChipGroup } from '@/components/common/Chip';
 import { FieldError } from '@/components/common/FieldFrame';
-import { getFieldError, getTextFieldProps } from '@/components/common/forms';
+import {
+  getFieldError,
+  getTextFieldProps,
+  NAME_INPUT_PROPS,
+  NEXT_FIELD_PROPS,
+} from '@/components/common/forms';
 import { OptionField } from '@/components/common/OptionField';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Text } from '@/components/common/Text';
@@ -82,8 +87,16 @@ export function ProjectFormPage({
         onChange={(file) => setImage('photo', file)}
         runTask={tasks.runTask}
       />
-      <TextField label={t('projects.form.name')} {...getTextFieldProps(form, 'name')} />
-      <TextField label={t('projects.form.address')} {...getTextFieldProps(form, 'addressLine')} />
+      <TextField
+        label={t('projects.form.name')}
+        {...NEXT_FIELD_PROPS}
+        {...getTextFieldProps(form, 'name')}
+      />
+      <TextField
+        label={t('projects.form.address')}
+        returnKeyType="done"
+        {...getTextFieldProps(form, 'addressLine')}
+      />
       <OptionField
         label={t('projects.form.buildingType')}
         options={BUILDING_TYPES.map((value) => ({
@@ -96,12 +109,14 @@ export function ProjectFormPage({
       <SectionHeader title={t('projects.form.parties')} />
       <TextField
         label={t('projects.form.client')}
-        autoCapitalize="words"
+        {...NAME_INPUT_PROPS}
+        {...NEXT_FIELD_PROPS}
         {...getTextFieldProps(form, 'clientName')}
       />
       <TextField
         label={t('projects.form.siteManagement')}
-        autoCapitalize="words"
+        returnKeyType="done"
+        {...NAME_INPUT_PROPS}
         {...getTextFieldProps(form, 'siteManagementName')}
       />
       <LogoField

@@ -10,6 +10,12 @@ it('shows the empty message without a project', async () => {
   expect(screen.getByText('Créez votre premier projet')).toBeVisible();
 });
 
+it('says that existing projects may be missing when the first sync has failed', async () => {
+  await renderScreen('Projects', undefined, { routes: { 'GET /changes': () => [500] } });
+
+  expect(screen.getByRole('alert')).toHaveTextContent(/projets existants n’ont pas pu/);
+});
+
 it('counts a reported fix as open', async () => {
   const factory = new ProjectFactory();
   factory.createRecord('defect', { status: 'fix_reported' });

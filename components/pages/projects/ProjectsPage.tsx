@@ -2,8 +2,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/common/Button';
-import { EmptyState } from '@/components/common/EmptyState';
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
 import { IconButton } from '@/components/common/IconButton';
 import { Text } from '@/components/common/Text';
@@ -14,7 +12,7 @@ import { SPACING } from '@/constants/theme';
 import { useAppSelector } from '@/services/redux/hooks';
 import { selectListedProjects } from '@/services/redux/projectSelectors';
 
-import { DeletedProjectsLink } from './DeletedProjectsLink';
+import { EmptyProjectList } from './EmptyProjectList';
 import { ProjectCardSkeleton } from './ProjectCard';
 import { ProjectList } from './ProjectList';
 
@@ -42,35 +40,17 @@ export function ProjectsPage(): ReactElement {
     </View>
   );
 
-  if (projects.length > 0) {
+  if (projects.length === 0 && !isConnecting) {
     return (
       <Screen header={header}>
-        <ProjectList projects={projects} />
-        <FloatingAddButton label={t('projects.new')} onPress={openProjectForm} />
+        <EmptyProjectList onCreate={openProjectForm} />
       </Screen>
     );
   }
   return (
     <Screen header={header}>
-      {isConnecting ? (
-        <>
-          <ProjectCardSkeleton />
-          <FloatingAddButton label={t('projects.new')} onPress={openProjectForm} />
-        </>
-      ) : (
-        <>
-          <EmptyState
-            illustration="plan"
-            title={t('projects.empty.title')}
-            message={t('projects.empty.message')}
-          >
-            <Button label={t('projects.new')} icon="add" onPress={openProjectForm} />
-          </EmptyState>
-          <View style={styles.footer}>
-            <DeletedProjectsLink />
-          </View>
-        </>
-      )}
+      {projects.length > 0 ? <ProjectList projects={projects} /> : <ProjectCardSkeleton />}
+      <FloatingAddButton label={t('projects.new')} onPress={openProjectForm} />
     </Screen>
   );
 }
@@ -84,5 +64,4 @@ const styles = StyleSheet.create({
     paddingRight: SPACING.xs,
   },
   title: { flex: 1 },
-  footer: { paddingBottom: SPACING.sm },
 });

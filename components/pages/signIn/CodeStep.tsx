@@ -4,15 +4,16 @@ import { Platform, StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { LinkButton } from '@/components/common/LinkButton';
+import { RequestErrorBanner } from '@/components/common/RequestErrorBanner';
 import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { showToast } from '@/components/common/toast';
+import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useServerRequest } from '@/components/common/useServerRequest';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { requestSignInCode, signIn } from '@/services/redux/thunks/signIn';
 
-import { RequestErrorBanner } from './RequestErrorBanner';
 import { CODE_LENGTH, parseCodeInput } from './signInCode';
 
 // On Android, React Native maps `one-time-code` to the autofill hint for SMS codes.
@@ -31,6 +32,7 @@ export function CodeStep({ email, onChangeEmail }: CodeStepProps): ReactElement 
   const [resetCount, setResetCount] = useState(0);
   const { sendRequest, retryRequest, clearError, isSending, errorKey } = useServerRequest();
   const isComplete = code.length === CODE_LENGTH;
+  useCloseOnBack(true, onChangeEmail);
 
   function submitCode(digits: string): void {
     void sendRequest(() => dispatch(signIn(email, digits)));

@@ -10,6 +10,7 @@ import {
   EMAIL_INPUT_PROPS,
   getTextFieldProps,
 } from '@/components/common/forms';
+import { RequestErrorBanner } from '@/components/common/RequestErrorBanner';
 import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -21,15 +22,14 @@ import { closeSignIn } from '@/services/redux/slices/session';
 import { requestSignInCode } from '@/services/redux/thunks/signIn';
 
 import { ExpiredSessionBanner } from './ExpiredSessionBanner';
-import { RequestErrorBanner } from './RequestErrorBanner';
 
-/** Also drops inner spaces, which keyboards insert after a dot. */
+/** Also removes inner spaces, which keyboards insert after a dot. */
 function parseEmailInput(text: string): string {
   return normalizeEmail(text).replace(/\s/g, '');
 }
 
 const validationSchema = object({
-  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ContractorFields.email)).transform(
+  email: addEmailRule(createRequiredTextSchema(FIELD_LIMITS.ProjectMemberFields.email)).transform(
     parseEmailInput,
   ),
 });

@@ -4,7 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 
 import { Button } from '@/components/common/Button';
-import { createRequiredTextSchema, getTextFieldProps } from '@/components/common/forms';
+import {
+  createRequiredTextSchema,
+  getTextFieldProps,
+  NAME_INPUT_PROPS,
+} from '@/components/common/forms';
 import { TextField } from '@/components/common/TextField';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
@@ -43,12 +47,11 @@ export function ProfileNameForm({
     <>
       <TextField
         label={t('account.name.label')}
-        autoCapitalize="words"
         autoComplete="name"
-        autoCorrect={false}
         autoFocus={autoFocus}
         returnKeyType="done"
         onSubmitEditing={submitName}
+        {...NAME_INPUT_PROPS}
         {...getTextFieldProps(form, 'name')}
       />
       <Button label={submitLabel} isLoading={isSaving} onPress={submitName} />

@@ -1,4 +1,5 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
+import { BackHandler, Platform } from 'react-native';
 
 import { TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
@@ -45,6 +46,18 @@ it('removes capitals and spaces from the address', async () => {
 
   expect(await screen.findByText(/envoyé à inspector@firm\.example\.$/)).toBeVisible();
 });
+
+if (Platform.OS === 'android') {
+  it('returns from the code to the address on the back button', async () => {
+    const addListener = jest.spyOn(BackHandler, 'addEventListener');
+    await submitCode('123');
+    const [, handleBack] = addListener.mock.lastCall;
+
+    await act(async () => handleBack());
+
+    expect(screen.getByLabelText('Adresse e-mail')).toHaveDisplayValue(TEST_USER.email);
+  });
+}
 
 it('shows a banner for a wrong code', async () => {
   await submitCode('000000');

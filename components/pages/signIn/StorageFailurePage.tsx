@@ -21,12 +21,17 @@ export function StorageFailurePage({ reason }: StorageFailurePageProps): ReactEl
   return (
     <Screen header={null}>
       <EmptyState
-        illustration={canRetry ? 'search' : 'building'}
+        illustration={canRetry ? 'barrier' : 'building'}
         title={t(`account.${reason}.title`)}
         message={t(`account.${reason}.message`)}
       >
         {canRetry && (
-          <Button label={t('common.retry')} isLoading={isRestoring} onPress={retryRestore} />
+          <Button
+            label={t('common.retry')}
+            icon="arrowSync"
+            isLoading={isRestoring}
+            onPress={retryRestore}
+          />
         )}
       </EmptyState>
     </Screen>

@@ -8,7 +8,7 @@ import type { FileReference, RecordChange } from '@/types/sync';
 
 import { describeEntry, getReasonKey } from './entryDescriptions';
 
-const factory = new ProjectFactory({ photoKey: 'building-photo-key' });
+const factory = new ProjectFactory({ photoKey: 'building-photo-key', logoKey: 'logo-key' });
 const { projectId, tables } = factory;
 const room = factory.createRecord('room', { name: 'Studio' });
 const defect = factory.createRecord('defect', { number: 7, title: 'Crack' });
@@ -56,6 +56,7 @@ describe('a file', () => {
     ['Photo of defect 7 “Crack”', photo.storageKey, 'jpg'],
     ['Thumbnail of defect 7 “Crack”', photo.thumbnailKey, 'jpg'],
     ['Photo of the building', 'building-photo-key', 'jpg'],
+    ['Firm’s logo', 'logo-key', 'jpg'],
     ['PDF of plan “1er étage”', plan.pdfKey, 'pdf'],
     ['PDF of report “Whole building”', 'preview-key', 'pdf'],
     ['PDF file', 'key-without-record', 'pdf'],

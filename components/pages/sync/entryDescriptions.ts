@@ -1,5 +1,9 @@
 import type { ParseKeys } from 'i18next';
 
+import {
+  type ErrorCodeMessageKeys,
+  REFUSAL_MESSAGE_KEYS,
+} from '@/components/common/errorCodeMessages';
 import { formatDefectNumber } from '@/domain/defects';
 import { getDefectTitle, getFloorLabel, getRoomName, getUnitLabel } from '@/domain/labels';
 import { getScopeLabel } from '@/domain/reportScope';
@@ -16,32 +20,11 @@ import type { FileReference, RecordChange } from '@/types/sync';
 
 import { getChangeKind, isChange } from './queueEntries';
 
-const REASON_KEYS_BY_ERROR_CODE: Partial<Record<Schemas['ErrorCode'], ParseKeys>> = {
-  already_member: 'sync.reasons.alreadyMember',
-  encrypted_pdf: 'sync.reasons.encryptedPdf',
-  export_in_progress: 'common.errors.exportInProgress',
-  export_limit_reached: 'common.errors.exportLimitReached',
-  file_conflict: 'sync.reasons.fileConflict',
+const REASON_KEYS_BY_ERROR_CODE: ErrorCodeMessageKeys = {
+  ...REFUSAL_MESSAGE_KEYS,
   file_not_found: 'sync.reasons.fileNotFound',
-  file_not_uploaded: 'sync.reasons.fileNotUploaded',
   id_conflict: 'sync.reasons.idConflict',
-  invitation_limit_reached: 'sync.reasons.invitationLimitReached',
-  member_limit_reached: 'sync.reasons.memberLimitReached',
-  member_without_account: 'common.errors.memberWithoutAccount',
-  not_project_owner: 'common.errors.notProjectOwner',
-  not_report_author: 'sync.reasons.notReportAuthor',
-  notice_limit_reached: 'common.errors.noticeLimitReached',
-  owns_projects: 'common.errors.ownsProjects',
-  parent_missing: 'sync.reasons.parentMissing',
-  payload_too_large: 'sync.reasons.tooLarge',
-  project_not_found: 'common.errors.projectNotFound',
-  record_in_use: 'sync.reasons.recordInUse',
   record_not_found: 'sync.reasons.recordNotFound',
-  report_incomplete: 'sync.reasons.reportIncomplete',
-  report_locked: 'sync.reasons.reportLocked',
-  report_mail_limit_reached: 'common.errors.reportMailLimitReached',
-  report_not_signed: 'common.errors.reportNotSigned',
-  unsupported_file: 'sync.reasons.unsupportedFile',
   validation_failed: 'sync.reasons.invalidValue',
 };
 
@@ -117,6 +100,7 @@ function describeFile(file: FileReference, tables: ProjectTables, language: Lang
   const t = i18n.getFixedT(language);
   const { projectId, key, format } = file;
   if (tables.project[projectId]?.photoKey === key) return t('sync.files.buildingPhoto');
+  if (tables.project[projectId]?.logoKey === key) return t('projects.form.logo');
 
   const photo = Object.values(tables.photo).find(
     ({ storageKey, thumbnailKey }) => storageKey === key || thumbnailKey === key,

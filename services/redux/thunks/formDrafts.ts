@@ -28,10 +28,11 @@ export function storeFormDraft(routeKey: string, draft: FormDraft | null): AppTh
   };
 }
 
-export function removeClosedFormDrafts(openRouteKeys: string[]): AppThunk<void> {
-  return (dispatch, getState) => {
-    for (const routeKey of Object.keys(getState().sync.values.formDrafts)) {
-      if (!openRouteKeys.includes(routeKey)) void dispatch(storeFormDraft(routeKey, null));
-    }
+export function removeClosedFormDrafts(openRouteKeys: string[]): AppThunk {
+  return async (dispatch, getState) => {
+    const closedRouteKeys = Object.keys(getState().sync.values.formDrafts).filter(
+      (routeKey) => !openRouteKeys.includes(routeKey),
+    );
+    await Promise.all(closedRouteKeys.map((routeKey) => dispatch(storeFormDraft(routeKey, null))));
   };
 }

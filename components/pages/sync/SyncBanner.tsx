@@ -4,15 +4,16 @@ import { StyleSheet, View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
 import { useSheet } from '@/components/common/useSheet';
-import { AccessEndedBanner } from '@/components/pages/sync/AccessEndedBanner';
-import { NumberChangesBanner } from '@/components/pages/sync/NumberChangesBanner';
-import { findSyncWarning } from '@/components/pages/sync/stateDescriptions';
-import { SyncSheet } from '@/components/pages/sync/SyncSheet';
 import { SPACING } from '@/constants/theme';
 import { useAppDispatch, useAppSelector, useSyncState } from '@/services/redux/hooks';
 import { selectNumberChanges } from '@/services/redux/syncSelectors';
 import { returnToSignIn } from '@/services/redux/thunks/session';
 import type { ProjectParams } from '@/types/navigation';
+
+import { AccessEndedBanner } from './AccessEndedBanner';
+import { NumberChangesBanner } from './NumberChangesBanner';
+import { findSyncWarning } from './stateDescriptions';
+import { SyncSheet } from './SyncSheet';
 
 /** The banners of a project's home: ended access or a sync problem, and changed numbers. */
 export function SyncBanner({ projectId }: ProjectParams): ReactElement {

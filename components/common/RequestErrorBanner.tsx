@@ -2,7 +2,7 @@ import type { ParseKeys } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { Banner } from '@/components/common/Banner';
+import { Banner } from './Banner';
 
 interface RequestErrorBannerProps {
   errorKey: ParseKeys;

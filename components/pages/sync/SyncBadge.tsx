@@ -3,18 +3,17 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/common/Icon';
-import { IconButton } from '@/components/common/IconButton';
 import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { useSheet } from '@/components/common/useSheet';
-import { getSyncSummary } from '@/components/pages/sync/stateDescriptions';
-import { SyncSheet } from '@/components/pages/sync/SyncSheet';
-import { COLORS, SIZES, SPACING, TONES } from '@/constants/theme';
+import { COLORS, SIZES, SPACING } from '@/constants/theme';
 import { useSyncState } from '@/services/redux/hooks';
-import type { ProjectParams } from '@/types/navigation';
 import type { Project } from '@/types/records';
 import { joinParts } from '@/utils/text';
+
+import { getSyncSummary } from './stateDescriptions';
+import { SyncSheet } from './SyncSheet';
 
 /** The sync state and the offline readiness as a card's last row, which opens the sync sheet. */
 export function SyncBadge({ project }: { project: Project }): ReactElement {
@@ -46,25 +45,6 @@ export function SyncBadge({ project }: { project: Project }): ReactElement {
         <Icon name="chevronRight" size={16} color="secondaryText" />
       </Touchable>
       <SyncSheet {...sheet} projectId={project.id} />
-    </>
-  );
-}
-
-/** The sync state as a header button, which opens the sync sheet. */
-export function SyncButton({ projectId }: ProjectParams): ReactElement {
-  const { t } = useTranslation();
-  const [sheet, openSheet] = useSheet();
-  const { label, icon, tone } = getSyncSummary(useSyncState(projectId), t);
-
-  return (
-    <>
-      <IconButton
-        icon={icon}
-        color={TONES[tone].foreground}
-        label={t('sync.open', { status: label })}
-        onPress={openSheet}
-      />
-      <SyncSheet {...sheet} projectId={projectId} />
     </>
   );
 }

@@ -1,0 +1,28 @@
+import { useIsFocused, useRoute } from '@react-navigation/native';
+import { useEffect, useState } from 'react';
+
+import type { StackNavigation } from '@/types/navigation';
+
+import { useStackNavigation } from './useStackNavigation';
+
+/** True while the screen or tab is focused, and while iOS's swipe-back gesture uncovers it. */
+export function useIsScreenVisible(): boolean {
+  const navigation = useStackNavigation();
+  const routeKey = useRoute().key;
+  const isFocused = useIsFocused();
+  const [isUncovered, setIsUncovered] = useState(false);
+  if (isFocused && isUncovered) setIsUncovered(false);
+
+  useEffect(() => {
+    if (isFocused) return;
+    // A tab receives no transition events: they go to the stack's screen that holds the tabs.
+    const tabsScreen = navigation.getParent<StackNavigation | undefined>();
+    return (tabsScreen ?? navigation).addListener('transitionStart', ({ data }) => {
+      const { routes, index } = navigation.getState();
+      const isHiddenTab = tabsScreen !== undefined && routes[index]?.key !== routeKey;
+      setIsUncovered(!data.closing && !isHiddenTab);
+    });
+  }, [isFocused, navigation, routeKey]);
+
+  return isFocused || isUncovered;
+}

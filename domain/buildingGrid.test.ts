@@ -55,7 +55,7 @@ describe('collectSignedUnitIds', () => {
     factory.createRecord('floor', { id: 'floor-id' });
     for (const id of ['unit-id', 'neighbour-id']) factory.createRecord('unit', { id });
     factory.createRecord('report', { kind: 'handover', status: 'signed', ...fields });
-    return factory.tables;
+    return factory;
   }
 
   it.each<[string, Partial<Report>, string[]]>([
@@ -70,6 +70,21 @@ describe('collectSignedUnitIds', () => {
     ['no unit for a clearance', { scopeUnitId: 'unit-id', kind: 'clearance' }, []],
     ['no unit for one contractor', { scopeUnitId: 'unit-id', scopeContractorId: 'id' }, []],
   ])('returns %s', (_, fields, expectedIds) => {
-    expect([...collectSignedUnitIds(createSignedHandover(fields))]).toEqual(expectedIds);
+    expect([...collectSignedUnitIds(createSignedHandover(fields).tables)]).toEqual(expectedIds);
   });
+
+  it.each([
+    [['signed', 'absent'], true],
+    [['signed', 'pending'], false],
+    [['absent'], false],
+  ] as const)(
+    'counts a draft whose signatories are %j as signed: %s',
+    (statuses, expectedResult) => {
+      const factory = createSignedHandover({ scopeUnitId: 'unit-id', status: 'draft' });
+      for (const signatureStatus of statuses)
+        factory.createRecord('signatory', { signatureStatus });
+
+      expect(collectSignedUnitIds(factory.tables).has('unit-id')).toBe(expectedResult);
+    },
+  );
 });

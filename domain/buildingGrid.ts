@@ -1,4 +1,5 @@
-import type { ProjectTables, Unit } from '@/types/records';
+import type { ProjectTables, Report, Signatory, Unit } from '@/types/records';
+import { groupBy } from '@/utils/collections';
 
 import { isApartment } from './building';
 
@@ -45,12 +46,26 @@ export function arrangeUnits(units: Unit[], columnCount: number): Unit[][] {
   return rows;
 }
 
+/** A draft that awaits no signatory counts too, since it cannot be finalised offline. */
+function isFullySigned(report: Report, signatories: Signatory[] = []): boolean {
+  const statuses = signatories.map(({ signatureStatus }) => signatureStatus);
+  return (
+    report.status === 'signed' || (statuses.includes('signed') && !statuses.includes('pending'))
+  );
+}
+
 /** Returns the units whose own handover, or that of their floor, is signed for all contractors. */
-export function collectSignedUnitIds(tables: Pick<ProjectTables, 'report' | 'unit'>): Set<string> {
+export function collectSignedUnitIds(
+  tables: Pick<ProjectTables, 'report' | 'signatory' | 'unit'>,
+): Set<string> {
+  const signatoriesByReportId = groupBy(
+    Object.values(tables.signatory),
+    ({ reportId }) => reportId,
+  );
   const scopeIds = new Set(
     Object.values(tables.report)
-      .filter(({ kind, status }) => kind === 'handover' && status === 'signed')
-      .filter(({ scopeContractorId }) => scopeContractorId === null)
+      .filter(({ kind, scopeContractorId }) => kind === 'handover' && scopeContractorId === null)
+      .filter((report) => isFullySigned(report, signatoriesByReportId.get(report.id)))
       .flatMap(({ scopeUnitId, scopeFloorId }) => scopeUnitId ?? scopeFloorId ?? []),
   );
   return new Set(

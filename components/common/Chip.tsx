@@ -156,7 +156,7 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     marginVertical: -BORDER_WIDTH,
   },
-  label: { flexShrink: 1 },
+  label: { minWidth: 0, flexShrink: 1 },
   group: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
   row: { flexGrow: 0, flexShrink: 0, marginHorizontal: -SPACING.lg, marginVertical: -HIT_SLOP },
   rowContent: { gap: SPACING.sm, paddingHorizontal: SPACING.lg, paddingVertical: HIT_SLOP },

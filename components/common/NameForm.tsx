@@ -5,6 +5,7 @@ import { object } from 'yup';
 
 import { isSameName } from '@/domain/building';
 
+import { AutoFocusField } from './AutoFocusField';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import { createRequiredTextSchema, getTextFieldProps } from './forms';
@@ -58,10 +59,12 @@ interface NameFormProps extends NameFormOptions {
 export function NameForm({ label, getWarning, ...options }: NameFormProps): ReactElement {
   const { t } = useTranslation();
   const { fieldProps, submitName } = useNameForm(options);
+  // A new name has suggestions beside it, which the keyboard would cover.
+  const Field = options.initialName ? AutoFocusField : TextField;
   const warning = getWarning?.(fieldProps.value ?? '');
   return (
     <>
-      <TextField label={label} returnKeyType="done" onSubmitEditing={submitName} {...fieldProps} />
+      <Field label={label} returnKeyType="done" onSubmitEditing={submitName} {...fieldProps} />
       {warning && !fieldProps.error ? (
         <Banner tone="warning" icon="warning" message={warning} />
       ) : null}

@@ -14,6 +14,8 @@ interface FollowUpCardProps {
   /** Limits the re-inspection and the disputes to one unit. */
   unitId?: string;
   counts: DefectCounts;
+  /** Hides the re-inspection until a fix is reported. */
+  requiresReportedFix?: boolean;
 }
 
 /** Leads to the re-inspection and to the disputes. */
@@ -21,13 +23,14 @@ export function FollowUpCard({
   projectId,
   unitId,
   counts,
+  requiresReportedFix = false,
 }: FollowUpCardProps): ReactElement | null {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
   const navigation = useStackNavigation();
   const { openCount, fixReportedCount, disputedCount } = counts;
   const hasFixes = fixReportedCount > 0;
-  const showsReinspection = hasFixes || (openCount > 0 && !isReadOnly);
+  const showsReinspection = hasFixes || (openCount > 0 && !isReadOnly && !requiresReportedFix);
   if (!showsReinspection && disputedCount === 0) return null;
 
   return (

@@ -20,7 +20,7 @@ interface UnitCellProps {
   counts: DefectCounts;
   /** Whether its handover report is signed. */
   isSigned: boolean;
-  /** Abbreviates the count, for a narrow cell. */
+  /** Abbreviates the count, or omits it when there is no defect, for a narrow cell. */
   isCompact: boolean;
   onLongPress?(unit: Unit): void;
 }
@@ -72,12 +72,19 @@ export const UnitCell = memo(function UnitCell({
         </Text>
         {isSigned && <Icon name="signature" size={16} color="success" />}
       </View>
-      <Text variant="caption" color="secondaryText" style={progress !== 'none' && styles.count}>
-        {isCompact && progress !== 'none'
-          ? t(`units.shortCounts.${progress}`, { count })
-          : countText}
-      </Text>
-      {progress !== 'none' && <DefectProgressBar counts={counts} />}
+      {progress !== 'none' && (
+        <>
+          <Text variant="caption" color="secondaryText" style={styles.count}>
+            {isCompact ? t(`units.shortCounts.${progress}`, { count }) : countText}
+          </Text>
+          <DefectProgressBar counts={counts} />
+        </>
+      )}
+      {progress === 'none' && !isCompact && (
+        <Text variant="caption" color="secondaryText">
+          {t('units.noDefects')}
+        </Text>
+      )}
     </Touchable>
   );
 }, arePropsEqual);

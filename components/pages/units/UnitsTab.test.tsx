@@ -93,6 +93,17 @@ it('opens the menu of an apartment through its accessibility action', async () =
   expect(await screen.findByRole('button', { name: 'Renommer' })).toBeOnTheScreen();
 });
 
+it('shows which first steps remain in a project without defects', async () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('unit');
+  factory.createRecord('contractor');
+
+  await renderUnitsTab(factory);
+
+  expect(screen.getByRole('button', { name: '1 entreprise' })).toBeVisible();
+  expect(screen.getByRole('button', { name: 'Ajouter les plans' })).toBeVisible();
+});
+
 it('sets up the building from the empty state', async () => {
   const { user } = await renderUnitsTab(new ProjectFactory());
 
@@ -193,6 +204,18 @@ describe('the walk-through', () => {
       otherUnit,
     };
   }
+
+  it('opens the re-inspection of an unsigned apartment from its menu', async () => {
+    const factory = new ProjectFactory();
+    const { projectId, id: unitId } = factory.createRecord('unit');
+    factory.createRecord('defect');
+    const { user } = await renderScreen('WalkThrough', { projectId, unitId }, { factory });
+
+    await user.press(screen.getByRole('button', { name: 'Actions : Appartement A-11' }));
+    await user.press(await screen.findByRole('button', { name: 'Contrôle des corrections' }));
+
+    expect(await screen.findByRole('button', { name: 'Conforme' })).toBeOnTheScreen();
+  });
 
   it('copies its rooms to all apartments', async () => {
     const { user, getTables, otherUnit } = await renderWalkThrough();

@@ -6,11 +6,12 @@ import { LinkButton } from '@/components/common/LinkButton';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SPACING } from '@/constants/theme';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useDefectCounts, useProjectTables } from '@/services/redux/hooks';
 import type { ProjectParams } from '@/types/navigation';
 
 import { BuildingEmptyState } from './BuildingEmptyState';
 import { BuildingGrid } from './BuildingGrid';
+import { FirstStepsCard } from './FirstStepsCard';
 import { ProjectSummary } from './ProjectSummary';
 import { useBuildingActions } from './useBuildingActions';
 
@@ -18,6 +19,7 @@ export function UnitsTab({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const isEmpty = Object.keys(useProjectTables(projectId).floor).length === 0;
+  const hasDefects = useDefectCounts(projectId).totalCount > 0;
   const [actions, sheets] = useBuildingActions(projectId);
 
   const links = actions && (
@@ -43,7 +45,11 @@ export function UnitsTab({ projectId }: ProjectParams): ReactElement {
         <BuildingEmptyState projectId={projectId} actions={actions} />
       ) : (
         <BuildingGrid projectId={projectId} actions={actions}>
-          <ProjectSummary projectId={projectId} />
+          {actions && !hasDefects ? (
+            <FirstStepsCard projectId={projectId} />
+          ) : (
+            <ProjectSummary projectId={projectId} />
+          )}
           <SectionHeader title={t('units.building')} action={links} />
         </BuildingGrid>
       )}

@@ -9,9 +9,11 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
 import { isApartment, listRooms } from '@/domain/building';
 import { buildUpdate } from '@/domain/changes';
+import { isOpen } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
-import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import { selectDefectsByUnitId } from '@/services/redux/selectors';
 import type { Unit } from '@/types/records';
 
 import { useDuplicateLabelWarning } from '../useDuplicateLabelWarning';
@@ -34,6 +36,9 @@ export function UnitMenu({ unit, onDelete, ...menu }: UnitMenuProps): ReactEleme
   const navigation = useStackNavigation();
   const tables = useProjectTables(projectId);
   const isReadOnly = useIsReadOnly(projectId);
+  const hasOpenDefect = useAppSelector((state) =>
+    selectDefectsByUnitId(state, projectId).get(unitId)?.some(isOpen),
+  );
   const title = useUnitTitle(unit);
   const getLabelWarning = useDuplicateLabelWarning(projectId, unit.floorId);
   const [renameSheet, openRenameSheet] = useSheet();
@@ -59,6 +64,12 @@ export function UnitMenu({ unit, onDelete, ...menu }: UnitMenuProps): ReactEleme
         subtitle={floor && getFloorLabel(floor, language)}
         actions={[
           { icon: 'list', title: t('units.summary.openList'), onSelect: showDefects },
+          {
+            icon: 'clipboardCheck',
+            title: t('reinspection.title'),
+            isHidden: isReadOnly || !hasOpenDefect,
+            onSelect: () => navigation.navigate('Reinspection', { projectId, unitId }),
+          },
           {
             icon: 'copy',
             title: t('buildingEditor.copy.title'),

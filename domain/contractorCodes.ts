@@ -15,6 +15,11 @@ const GROUP_CODE_LENGTH = 2;
 const ENTRIES_BY_CODE = new Map(CFC_ENTRIES.map((entry) => [entry.code, entry]));
 const TRADES = CFC_ENTRIES.filter(({ code }) => code.length > GROUP_CODE_LENGTH);
 
+/** The trades with the most handover defects, which the form offers before anything is typed. */
+export const USUAL_TRADES = '285.1 281.6 232 250 273 221 281.7 271 258 240 228 272 211 287'
+  .split(' ')
+  .flatMap((code) => ENTRIES_BY_CODE.get(code) ?? []);
+
 // Loose, since editions differ and offices add suffixes of their own, as in 281.6a.
 const CODE_PATTERN = /^[a-z]?\d[\w.-]*$/i;
 

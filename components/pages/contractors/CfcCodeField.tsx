@@ -1,13 +1,14 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { ChipRow, SuggestionChip } from '@/components/common/Chip';
 import { type Form, getTextFieldProps } from '@/components/common/forms';
 import { Icon } from '@/components/common/Icon';
 import { ListCard } from '@/components/common/ListCard';
 import { Text } from '@/components/common/Text';
 import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
-import { parseCfcCodes, suggestCfcCodes } from '@/domain/contractorCodes';
+import { parseCfcCodes, suggestCfcCodes, USUAL_TRADES } from '@/domain/contractorCodes';
 import type { ContractorFormValues } from '@/domain/contractorEditing';
 
 import { CfcCodeRow } from './CfcCodeRow';
@@ -61,6 +62,17 @@ export function CfcCodeField({ form, isReadOnly }: CfcCodeFieldProps): ReactElem
           onSubmitEditing={() => addCodes(typedCodes)}
           {...inputProps}
         />
+      )}
+      {cfcCodes.length === 0 && cfcQuery === '' && (
+        <ChipRow>
+          {USUAL_TRADES.map((trade) => (
+            <SuggestionChip
+              key={trade.code}
+              label={`${trade.code} ${trade[language]}`}
+              onSelect={() => addCodes([trade.code])}
+            />
+          ))}
+        </ChipRow>
       )}
       {suggestedCodes.length > 0 && (
         <ListCard>

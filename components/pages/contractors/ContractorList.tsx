@@ -16,19 +16,22 @@ import { groupBy } from '@/utils/collections';
 import { joinParts } from '@/utils/text';
 
 import { ContractorRow } from './ContractorRow';
+import { ImportLinks } from './ImportLinks';
+import { SendingCard } from './sending/SendingCard';
 import { useNoticeSummaries } from './useNoticeSummaries';
 
 interface ContractorListProps {
   projectId: string;
   contractors: Contractor[];
-  header: ReactElement | null;
+  /** Shows the sending above the contractors, and the import below them. */
+  showsActions: boolean;
 }
 
 /** One card of `contractors` per CFC heading. */
 export function ContractorList({
   projectId,
   contractors,
-  header,
+  showsActions,
 }: ContractorListProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
@@ -66,7 +69,8 @@ export function ContractorList({
       data={items}
       keyExtractor={({ contractor }) => contractor.id}
       renderItem={({ item }) => renderRow(item)}
-      ListHeaderComponent={header}
+      ListHeaderComponent={showsActions ? <SendingCard projectId={projectId} /> : null}
+      ListFooterComponent={showsActions ? <ImportLinks projectId={projectId} /> : null}
       // The default would keep the first results of a search out of view.
       maintainVisibleContentPosition={{ disabled: true }}
       keyboardDismissMode="on-drag"

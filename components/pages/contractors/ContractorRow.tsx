@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/common/IconButton';
+import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -14,7 +15,7 @@ import type { NoticeSummary } from '@/domain/defectNotices';
 import { type DefectCounts, getProgress } from '@/domain/defects';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { shareContractorLink } from '@/services/redux/thunks/contractors';
-import type { Contractor } from '@/types/records';
+import type { Contractor, Language } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { CfcCodeTile } from './CfcCodeTile';
@@ -37,7 +38,9 @@ export function ContractorRow({
   const dispatch = useAppDispatch();
   const [shareLink] = useAsyncAction(() => dispatch(shareContractorLink(contractor)));
   const { id: contractorId, projectId, company, additionalCfcCodes } = contractor;
-  const canShare = getLinkStatus(contractor) === 'active' && !isReadOnly;
+  const linkStatus = getLinkStatus(contractor);
+  const canShare = linkStatus === 'active' && !isReadOnly;
+  const hasDefects = counts.totalCount > 0;
 
   return (
     <View>
@@ -45,43 +48,26 @@ export function ContractorRow({
         onPress={() => navigation.navigate('ContractorForm', { projectId, contractorId })}
         style={styles.summary}
       >
-        <View style={styles.details}>
-          <CfcCodeTile code={contractor.cfcCode} />
-          <View style={styles.texts}>
-            <Text
-              variant="heading"
-              numberOfLines={2}
-              style={canShare && styles.companyBesideButton}
-            >
-              {company}
+        <CfcCodeTile code={contractor.cfcCode} />
+        <View style={styles.texts}>
+          <Text variant="heading" numberOfLines={2} style={canShare && styles.companyBesideButton}>
+            {company}
+          </Text>
+          {additionalCfcCodes.length > 0 && (
+            <Text variant="caption" color="primary" numberOfLines={1}>
+              {t('contractors.additionalCodes', { codes: additionalCfcCodes.join(', ') })}
             </Text>
-            {additionalCfcCodes.length > 0 && (
-              <Text variant="caption" color="primary" numberOfLines={1}>
-                {t('contractors.additionalCodes', { codes: additionalCfcCodes.join(', ') })}
-              </Text>
-            )}
-            <View style={styles.counts}>
-              <Text variant="caption" color="secondaryText">
-                {joinParts([
-                  contractor.language.toUpperCase(),
-                  t(`defects.counts.${getProgress(counts)}`, { count: counts.openCount }),
-                ])}
-              </Text>
-              {counts.fixReportedCount > 0 && (
-                <Text variant="captionMedium" color="warningText">
-                  {t('defects.counts.toCheck', { count: counts.fixReportedCount })}
-                </Text>
-              )}
-              {counts.overdueCount > 0 && (
-                <Text variant="captionMedium" color="error">
-                  {t('defects.counts.overdue', { count: counts.overdueCount })}
-                </Text>
-              )}
+          )}
+          <CountLine language={contractor.language} counts={counts} />
+          {hasDefects && (
+            <View style={styles.progress}>
+              <DefectProgressBar counts={counts} />
             </View>
-            <DefectProgressBar counts={counts} />
-          </View>
+          )}
+          {noticeSummary && (hasDefects || linkStatus === 'revoked') && (
+            <LinkStatusList summary={noticeSummary} isCompact />
+          )}
         </View>
-        {noticeSummary && <LinkStatusList summary={noticeSummary} isCompact />}
       </Touchable>
       {canShare && (
         <View style={styles.shareButton}>
@@ -97,16 +83,45 @@ export function ContractorRow({
   );
 }
 
+function CountLine({
+  language,
+  counts,
+}: {
+  language: Language;
+  counts: DefectCounts;
+}): ReactElement {
+  const { t } = useTranslation();
+  const { openCount, fixReportedCount, overdueCount } = counts;
+  const progress = getProgress(counts);
+  return (
+    <View style={styles.counts}>
+      <Text variant="caption" color="secondaryText">
+        {joinParts([
+          language.toUpperCase(),
+          progress !== 'done' && t(`defects.counts.${progress}`, { count: openCount }),
+        ])}
+      </Text>
+      {progress === 'done' && <Tag tone="success" label={t('defects.counts.done')} />}
+      {fixReportedCount > 0 && (
+        <Tag tone="warning" label={t('defects.counts.toCheck', { count: fixReportedCount })} />
+      )}
+      {overdueCount > 0 && (
+        <Tag tone="error" label={t('defects.counts.overdue', { count: overdueCount })} />
+      )}
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
-  summary: { gap: SPACING.sm, paddingVertical: SPACING.md },
-  details: { flexDirection: 'row', alignItems: 'flex-start', gap: SPACING.md },
+  summary: {
+    flexDirection: 'row',
+    alignItems: 'flex-start',
+    gap: SPACING.md,
+    paddingVertical: SPACING.md,
+  },
   companyBesideButton: { paddingRight: SIZES.touchTarget - SPACING.sm },
   shareButton: { position: 'absolute', top: 0, right: -SPACING.sm },
-  texts: { flex: 1 },
-  counts: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    columnGap: SPACING.sm,
-    marginBottom: SPACING.sm,
-  },
+  texts: { flex: 1, gap: 2 },
+  counts: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: SPACING.xs },
+  progress: { marginVertical: 6 },
 });

@@ -17,7 +17,6 @@ import type { ProjectParams } from '@/types/navigation';
 
 import { ContractorList } from './ContractorList';
 import { ImportLinks } from './ImportLinks';
-import { SendingCard } from './sending/SendingCard';
 
 const MIN_SEARCHABLE_COUNT = 7;
 
@@ -56,12 +55,6 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
     );
   }
 
-  const listHeader = (
-    <View style={styles.listHeader}>
-      <SendingCard projectId={projectId} />
-      <ImportLinks projectId={projectId} />
-    </View>
-  );
   return (
     <>
       {(contractorCount >= MIN_SEARCHABLE_COUNT || query !== '') && (
@@ -79,7 +72,7 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
         <ContractorList
           projectId={projectId}
           contractors={contractors}
-          header={isReadOnly || query ? null : listHeader}
+          showsActions={!isReadOnly && query === ''}
         />
       )}
       {!isReadOnly && (
@@ -91,6 +84,5 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
 
 const styles = StyleSheet.create({
   emptyActions: { alignItems: 'center', gap: SPACING.sm },
-  listHeader: { paddingHorizontal: SPACING.lg },
   search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.sm },
 });

@@ -31,6 +31,14 @@ it('saves a contractor with a code found by trade', async () => {
   );
 });
 
+it('adds a usual trade without typing', async () => {
+  const { user } = await openContractorForm();
+
+  await user.press(screen.getByRole('button', { name: '285.1 Peinture intérieure' }));
+
+  expect(screen.getByRole('button', { name: 'Retirer le code 285.1' })).toBeVisible();
+});
+
 it('reports a duplicate name without blocking the save', async () => {
   const factory = new ProjectFactory();
   const { projectId } = factory.createRecord('contractor', { company: 'Peinture du Léman SA' });

@@ -1,12 +1,13 @@
 import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import type { IconName } from '@/components/common/Icon';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import type { Tone } from '@/constants/theme';
+import { SPACING, type Tone } from '@/constants/theme';
 import { findFailedNotice, type NoticeSummary } from '@/domain/defectNotices';
 import type { ProjectParams } from '@/types/navigation';
 
@@ -40,12 +41,18 @@ export function SendingCard({ projectId }: ProjectParams): ReactElement | null {
 
   if (summaries.length === 0) return null;
   return (
-    <ListCard>
-      <ListRow
-        {...describeStatus(summaries, t)}
-        title={t('contractorLinks.send')}
-        onPress={() => navigation.navigate('NoticeSending', { projectId })}
-      />
-    </ListCard>
+    <View style={styles.container}>
+      <ListCard>
+        <ListRow
+          {...describeStatus(summaries, t)}
+          title={t('contractorLinks.send')}
+          onPress={() => navigation.navigate('NoticeSending', { projectId })}
+        />
+      </ListCard>
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  container: { marginHorizontal: SPACING.lg, marginBottom: SPACING.md },
+});

@@ -1,11 +1,13 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { BackHandler, Platform } from 'react-native';
 
-import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 import { buildDeletion } from '@/domain/changes';
 import { saveChanges } from '@/services/redux/thunks/records';
 import type { StackParams } from '@/types/navigation';
+import type { Defect, Unit } from '@/types/records';
 
 const factory = new ProjectFactory();
 const { projectId } = factory;
@@ -48,15 +50,46 @@ it('opens with the filter of its preset', async () => {
   expect(screen.getByText('1 défaut sur 3')).toBeVisible();
 });
 
-it('labels the flag of a high priority for screen readers', async () => {
-  const urgentFactory = new ProjectFactory();
-  const params = {
-    projectId: urgentFactory.createRecord('defect', { priority: 'high' }).projectId,
-  };
+describe('a row', () => {
+  async function renderRow(fields: Partial<Defect>, unitFields: Partial<Unit> = {}) {
+    const rowFactory = new ProjectFactory();
+    rowFactory.createRecord('unit', unitFields);
+    rowFactory.createRecord('room', { name: 'Palier' });
+    const params = { projectId: rowFactory.createRecord('defect', fields).projectId };
+    await renderScreen('DefectList', params, { factory: rowFactory });
+  }
 
-  await renderScreen('DefectList', params, { factory: urgentFactory });
+  it('labels the flag of a high priority for screen readers', async () => {
+    await renderRow({ priority: 'high' });
 
-  expect(screen.getByRole('img', { name: 'Priorité haute' })).toBeVisible();
+    expect(screen.getByRole('img', { name: 'Priorité haute' })).toBeVisible();
+  });
+
+  it('names a major severity', async () => {
+    await renderRow({ severity: 'major' });
+
+    expect(screen.getByText('Ouvert · Majeur')).toBeVisible();
+  });
+
+  it('names the floor of a defect in the common areas', async () => {
+    await renderRow({}, { kind: 'floor' });
+
+    expect(screen.getByText(/^1er étage · Palier/)).toBeVisible();
+  });
+});
+
+it('leaves Android’s back button to a screen that opens above the selection', async () => {
+  const { selectAll, adapters } = await renderList();
+  const platform = jest.replaceProperty(Platform, 'OS', 'android');
+  const subscription = { remove: jest.fn() };
+  jest.spyOn(BackHandler, 'addEventListener').mockReturnValueOnce(subscription);
+  await selectAll();
+  platform.restore();
+  const content = { userId: TEST_USER.id, defect: { projectId, defectId: crack.id } };
+
+  await act(async () => adapters.notificationPresenter.tapNotification(content));
+
+  expect(subscription.remove).toHaveBeenCalled();
 });
 
 it('offers to show all defects when none matches', async () => {

@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -32,7 +33,9 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
   const selection = useDefectSelection(list, isSelectable);
   const reply = useDisputeReply(projectId, selection.endSelection);
   const [shareSheet, openShareSheet] = useSheet();
-  useCloseOnBack(selection.isActive, selection.endSelection);
+  // A notification can open a defect above the selection.
+  const isFocused = useIsFocused();
+  useCloseOnBack(selection.isActive && isFocused, selection.endSelection);
 
   const project = list.tables.project[projectId];
   if (!project) return <MissingProjectScreen />;

@@ -17,6 +17,8 @@ import { DefectMarker } from './DefectMarker';
 import { DefectStatusLine } from './DefectStatusLine';
 import { useDefectTexts } from './useDefectTexts';
 
+const THUMBNAIL_SIZE = 56;
+
 interface DefectRowProps {
   details: DefectDetails;
   /** Set it where the surroundings do not name the unit and the room. */
@@ -65,13 +67,17 @@ export function DefectSummary({
       style={styles.summary}
     >
       <View style={styles.row}>
-        {isCheckbox && <CheckboxMark isSelected={isSelected} />}
         <SummaryContent
           defect={details.defect}
           photo={listPhotos(details, 'initial')[0]}
           title={texts.title}
           subtitle={showsLocation ? texts.locationAndCompany : texts.contractor}
         />
+        {isCheckbox && (
+          <View style={styles.checkbox}>
+            <CheckboxMark isSelected={isSelected} />
+          </View>
+        )}
       </View>
       {footer}
     </Touchable>
@@ -129,7 +135,22 @@ const SummaryContent = memo(function SummaryContent({
 const styles = StyleSheet.create({
   summary: { gap: SPACING.sm, paddingVertical: 10 },
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACING.md },
-  thumbnail: { width: 56, height: 56, borderRadius: RADII.photo, backgroundColor: COLORS.divider },
+  // Over the thumbnail, so that no row changes its height when a selection starts.
+  checkbox: {
+    position: 'absolute',
+    left: -SPACING.xs,
+    top: '50%',
+    marginTop: -(THUMBNAIL_SIZE / 2 + SPACING.xs),
+    padding: 3,
+    borderRadius: RADII.photo,
+    backgroundColor: COLORS.surface,
+  },
+  thumbnail: {
+    width: THUMBNAIL_SIZE,
+    height: THUMBNAIL_SIZE,
+    borderRadius: RADII.photo,
+    backgroundColor: COLORS.divider,
+  },
   texts: { flex: 1, gap: 2 },
   titleRow: { flexDirection: 'row', alignItems: 'center', gap: SPACING.xs },
   title: { flexShrink: 1 },

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Text } from '@/components/common/Text';
 import { DEFECT_STATUS_STYLES } from '@/constants/defectStatusStyles';
 import { TONES } from '@/constants/theme';
-import { hasOpenDispute, isAwaitingFix, isOverdue } from '@/domain/defects';
+import { hasOpenDispute, isAwaitingFix, isOpen, isOverdue } from '@/domain/defects';
 import { getDisplayedStatus } from '@/domain/reinspection';
 import type { Defect } from '@/types/records';
 import { countCalendarDays, formatDate, getSiteDate } from '@/utils/dates';
@@ -18,11 +18,12 @@ export function describeDelay(defect: Defect, t: TFunction): string | null {
   return t('defects.overdueBy', { count: countCalendarDays(defect.dueDate, today) });
 }
 
-/** The status in words, with the due date or the delay. */
+/** The status in words, with a major severity, a dispute, and the due date or the delay. */
 export function DefectStatusLine({ defect }: { defect: Defect }): ReactElement {
   const { t } = useTranslation();
   const delay = describeDelay(defect, t);
-  const isEmphasized = defect.status !== 'open' || defect.isDisputed || delay !== null;
+  const isMajor = defect.severity === 'major' && isOpen(defect);
+  const isEmphasized = defect.status !== 'open' || isMajor || defect.isDisputed || delay !== null;
 
   return (
     <Text
@@ -33,6 +34,7 @@ export function DefectStatusLine({ defect }: { defect: Defect }): ReactElement {
     >
       {joinParts([
         t(`defects.statuses.${getDisplayedStatus(defect)}`),
+        isMajor && t('defects.severities.major'),
         hasOpenDispute(defect) && t('defectScreen.disputed'),
         isAwaitingFix(defect) &&
           defect.dueDate &&

@@ -5,7 +5,7 @@ import { IconButton } from '@/components/common/IconButton';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import { Header } from '@/components/layout/Header';
-import { getUnitLabel } from '@/domain/labels';
+import { getFloorLabel } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Unit } from '@/types/records';
@@ -30,12 +30,13 @@ export function ReinspectionHeader({
   const tables = useProjectTables(projectId);
   const [filterSheet, openFilterSheet] = useSheet();
   const unit = currentUnit ?? findRecord(tables.unit, filter.unit);
+  const commonAreasFloor = unit?.kind === 'floor' && findRecord(tables.floor, unit.floorId);
   const isFiltered = filter.unit !== null || filter.contractor !== null;
   const hasProgress = !isSingleDefect && currentIndex < defectIds.length;
   const subtitle = joinParts([
     hasProgress &&
       t('reinspection.progress', { number: currentIndex + 1, totalCount: defectIds.length }),
-    unit && getUnitLabel(unit, language),
+    commonAreasFloor ? getFloorLabel(commonAreasFloor, language) : unit?.label,
     findRecord(tables.contractor, filter.contractor)?.company,
   ]);
 

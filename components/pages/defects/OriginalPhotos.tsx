@@ -2,13 +2,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { Banner } from '@/components/common/Banner';
 import { Text } from '@/components/common/Text';
-import { useFileUri } from '@/components/common/useFileUri';
 import { SPACING } from '@/constants/theme';
 import { type DefectDetails, listPhotos } from '@/domain/defectDetails';
-import { getImageFile } from '@/domain/photos';
-import type { Photo } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 
 import { DefectPhoto } from './DefectPhoto';
@@ -36,7 +32,6 @@ export function OriginalPhotos({ details }: { details: DefectDetails }): ReactEl
         size="full"
         style={[styles.firstPhoto, { aspectRatio }]}
       />
-      <UnavailableNotice photo={firstPhoto} />
       <ThumbnailGrid
         photos={otherPhotos}
         viewerPhotos={details.photos}
@@ -47,13 +42,6 @@ export function OriginalPhotos({ details }: { details: DefectDetails }): ReactEl
       </Text>
     </View>
   );
-}
-
-function UnavailableNotice({ photo }: { photo: Photo }): ReactElement | null {
-  const { t } = useTranslation();
-  const thumbnail = useFileUri(getImageFile(photo.projectId, photo.thumbnailKey));
-  if (thumbnail.status !== 'unavailable') return null;
-  return <Banner tone="primary" icon="cloudDownload" message={t('photos.unavailable')} />;
 }
 
 const styles = StyleSheet.create({

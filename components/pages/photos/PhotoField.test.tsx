@@ -182,3 +182,12 @@ it('swipes to the next photo, whose thumbnail shows with a notice while offline'
   expect(await screen.findByRole('heading', { name: '2 sur 2' })).toBeOnTheScreen();
   expect(await screen.findByRole('alert')).toHaveTextContent(/^Aperçu seulement/);
 });
+
+it('does not announce a preview when the thumbnail is not downloaded either', async () => {
+  await renderField([{ thumbnailKey: 'remote-key' }]);
+  await pressButtons(/^Agrandir/);
+
+  await layOutView('PhotoViewport', { width: 400, height: 600 });
+
+  expect(await screen.findByText('Photo pas encore téléchargée')).toBeOnTheScreen();
+});

@@ -27,6 +27,8 @@ interface PhotoFieldProps {
   onChange(updatePhotos: (currentPhotos: DraftPhoto[]) => DraftPhoto[]): void;
   runTask: TaskRunner;
   error?: string;
+  /** Uses smaller tiles, so that three fit inside a card. */
+  isCompact?: boolean;
   /** Shown inside the camera, above the shutter, from the first shot on. */
   renderCameraAccessory?: CameraAccessoryRenderer;
 }
@@ -37,6 +39,7 @@ export function PhotoField({
   onChange,
   runTask,
   error,
+  isCompact = false,
   renderCameraAccessory,
 }: PhotoFieldProps): ReactElement {
   const { t } = useTranslation();
@@ -45,6 +48,7 @@ export function PhotoField({
   const [viewerIndex, setViewerIndex] = useState<number | null>(null);
   const [editedPhoto, setEditedPhoto] = useState<DraftPhoto | null>(null);
   const [lastRemovedKey, setLastRemovedKey] = useState<string | null>(null);
+  const tileStyle = isCompact ? styles.compactTile : styles.tile;
 
   function removePhoto(photo: DraftPhoto): void {
     onChange((currentPhotos) =>
@@ -72,7 +76,7 @@ export function PhotoField({
             projectId={projectId}
             photo={photo}
             label={t('photos.numbered', { number: index + 1 })}
-            style={styles.tile}
+            style={tileStyle}
             onOpen={() => setViewerIndex(index)}
             onDraw={() => setEditedPhoto(photo)}
             onRemove={() => removePhoto(photo)}
@@ -82,7 +86,7 @@ export function PhotoField({
           projectId={projectId}
           maxCount={MAX_PHOTO_COUNT - photos.length}
           existingCount={photos.length}
-          tileStyle={styles.tile}
+          tileStyle={tileStyle}
           onAdd={(addedPhotos) => onChange((currentPhotos) => [...currentPhotos, ...addedPhotos])}
           runTask={runTask}
           renderCameraAccessory={renderCameraAccessory}
@@ -118,5 +122,6 @@ export function PhotoField({
 
 const styles = StyleSheet.create({
   tile: { width: 104, height: 104 },
+  compactTile: { width: 92, height: 92 },
   limitNotice: { width: 152, alignSelf: 'center', paddingHorizontal: SPACING.xs },
 });

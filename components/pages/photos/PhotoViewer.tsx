@@ -36,7 +36,6 @@ export function PhotoViewer({
   const requestClose = (): void => setIsClosing(true);
   // A colleague can delete photos while the viewer is open.
   const index = Math.min(selectedIndex, photos.length - 1);
-  const counter = t('photos.counter', { number: index + 1, totalCount: photos.length });
 
   return (
     <FullScreenModal
@@ -44,7 +43,7 @@ export function PhotoViewer({
       onClosed={onClose}
       onRequestClose={requestClose}
     >
-      <ModalHeader title={counter} onClose={requestClose}>
+      <ModalHeader onClose={requestClose}>
         {photos[index]?.markupSvgPath ? (
           <HeaderToggle
             icon="pen"
@@ -68,9 +67,10 @@ export function PhotoViewer({
         )}
       </View>
       <ViewerFooter
+        index={index}
+        photoCount={photos.length}
         caption={captions?.[index]}
-        onPrevious={index > 0 ? () => setSelectedIndex(index - 1) : undefined}
-        onNext={index < photos.length - 1 ? () => setSelectedIndex(index + 1) : undefined}
+        onIndexChange={setSelectedIndex}
       />
     </FullScreenModal>
   );

@@ -41,6 +41,7 @@ export function ResultPhotos({ reinspection, defect, onExpand }: ResultPhotosPro
               updateDraft(defect, (draft) => ({ photos: updatePhotos(draft.photos) }))
             }
             runTask={tasks.runTask}
+            isCompact
           />
         </View>
       )}

@@ -8,18 +8,19 @@ import { OverlayBanner } from '../OverlayBanner';
 // A file that is on the device resolves within this time, and needs no notice.
 const LOADING_NOTICE_DELAY_MS = 600;
 
-export function DownloadNotice({
-  status,
-}: {
+interface DownloadNoticeProps {
+  /** Of the full-size file. */
   status: 'loading' | 'unavailable';
-}): ReactElement | null {
+  hasThumbnail: boolean;
+}
+
+export function DownloadNotice({ status, hasThumbnail }: DownloadNoticeProps): ReactElement | null {
   const { t } = useTranslation();
   const isLoadingSlow = useHasElapsed(LOADING_NOTICE_DELAY_MS);
 
   if (status === 'unavailable') {
-    return (
-      <OverlayBanner tone="warning" icon="cloudOff" message={t('photos.viewer.unavailable')} />
-    );
+    const message = t(hasThumbnail ? 'photos.viewer.unavailable' : 'photos.unavailable');
+    return <OverlayBanner tone="warning" icon="cloudOff" message={message} />;
   }
   if (!isLoadingSlow) return null;
   return <OverlayBanner tone="primary" icon="cloudDownload" message={t('photos.viewer.loading')} />;

@@ -30,6 +30,7 @@ export function PhotoPage({
   isMarkupVisible,
 }: PhotoPageProps): ReactElement {
   const file = useFileUri(getImageFile(projectId, photo.storageKey));
+  const thumbnail = useFileUri(getImageFile(projectId, photo.thumbnailKey));
   const markup = isMarkupVisible && <MarkupOverlay photo={photo} contentFit="contain" />;
 
   return (
@@ -58,7 +59,9 @@ export function PhotoPage({
           </>
         )}
       </Layer>
-      {file.status !== 'ready' && <DownloadNotice status={file.status} />}
+      {file.status !== 'ready' && (
+        <DownloadNotice status={file.status} hasThumbnail={thumbnail.status !== 'unavailable'} />
+      )}
     </>
   );
 }

@@ -1,11 +1,11 @@
 import type { PropsWithChildren, ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { Banner } from '@/components/common/Banner';
 import { Card } from '@/components/common/Card';
 import { Text } from '@/components/common/Text';
 import { useOpenPlan } from '@/components/pages/plans/useOpenPlan';
-import { SPACING } from '@/constants/theme';
+import { COLORS, RADII, SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { getPosition } from '@/domain/defects';
 
@@ -20,6 +20,7 @@ export function DefectOverview({
   details,
   children,
 }: PropsWithChildren<{ details: DefectDetails }>): ReactElement {
+  const { t } = useTranslation();
   const texts = useDefectTexts(details);
   const { defect } = details;
   const openPlan = useOpenPlan(defect.projectId);
@@ -41,7 +42,12 @@ export function DefectOverview({
         {defect.description ? <ExpandableText>{defect.description}</ExpandableText> : null}
         {children}
         {defect.status === 'noncompliant' && defect.reinspectionNote ? (
-          <Banner tone="error" icon="closeCircle" message={defect.reinspectionNote} />
+          <View style={styles.rejection}>
+            <Text variant="captionMedium" color="error">
+              {t('defectScreen.rejectionReason')}
+            </Text>
+            <ExpandableText>{defect.reinspectionNote}</ExpandableText>
+          </View>
         ) : null}
       </Card>
       {position && (
@@ -59,4 +65,10 @@ export function DefectOverview({
 const styles = StyleSheet.create({
   header: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm, marginLeft: -SPACING.xs },
   titles: { flex: 1, gap: 2 },
+  rejection: {
+    gap: 2,
+    padding: SPACING.md,
+    borderRadius: RADII.photo,
+    backgroundColor: COLORS.errorTint,
+  },
 });

@@ -19,7 +19,7 @@ import { useDisputeReply } from '@/components/pages/disputes/useDisputeReply';
 import { useMarkEventsRead } from '@/components/pages/notifications/useMarkEventsRead';
 import { DefectSyncStatus } from '@/components/pages/sync/DefectSyncStatus';
 import type { DefectDetails } from '@/domain/defectDetails';
-import { formatDefectNumber } from '@/domain/defects';
+import { formatDefectNumber, hasOpenDispute } from '@/domain/defects';
 import { getFloorLabel } from '@/domain/labels';
 import { useAppDispatch, useIsReadOnly } from '@/services/redux/hooks';
 import { deleteDefect } from '@/services/redux/thunks/defectDeletion';
@@ -85,6 +85,10 @@ function DefectView({ details, onDelete }: DefectViewProps): ReactElement {
     navigation.navigate('PositionPicker', { projectId, defectId, position: null, ...location });
   }
 
+  const disputeCard = (
+    <DisputeCard defect={defect} onMaintain={(dispute) => reply.openSheet([dispute])} />
+  );
+
   return (
     <Screen
       header={
@@ -112,13 +116,14 @@ function DefectView({ details, onDelete }: DefectViewProps): ReactElement {
     >
       <ScrollContent>
         <DefectSyncStatus details={details} />
-        <DisputeCard defect={defect} onMaintain={(dispute) => reply.openSheet([dispute])} />
+        {hasOpenDispute(defect) && disputeCard}
         <DefectOverview details={details}>
           <OriginalPhotos details={details} />
         </DefectOverview>
         {defect.planId === null && (
           <PositionPrompt projectId={projectId} onPress={openPositionPicker} />
         )}
+        {!hasOpenDispute(defect) && disputeCard}
         <FixesSection details={details} fixReports={fixReports} />
         <ReinspectionSection details={details} />
         <SectionHeader title={t('defectScreen.fields.title')} />

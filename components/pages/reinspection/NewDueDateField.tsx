@@ -4,9 +4,10 @@ import { StyleSheet, View } from 'react-native';
 
 import { Chip, ChipGroup } from '@/components/common/Chip';
 import { DateSheet } from '@/components/common/DateField';
-import { SectionHeader } from '@/components/common/SectionHeader';
 import { Tag } from '@/components/common/Tag';
+import { Text } from '@/components/common/Text';
 import { useSheet } from '@/components/common/useSheet';
+import { SPACING } from '@/constants/theme';
 import { addCalendarDays, formatDate, getSiteDate } from '@/utils/dates';
 
 const SUGGESTED_DAY_COUNTS = [7, 14];
@@ -41,7 +42,9 @@ export function NewDueDateField({
   return (
     <>
       <View style={styles.header}>
-        <SectionHeader title={title} />
+        <Text role="heading" variant="label" color="secondaryText">
+          {title}
+        </Text>
         <Tag
           icon="calendar"
           tone={hasPassed ? 'error' : 'neutral'}
@@ -71,5 +74,12 @@ export function NewDueDateField({
 }
 
 const styles = StyleSheet.create({
-  header: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between' },
+  header: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    gap: SPACING.xs,
+    paddingLeft: SPACING.xs,
+  },
 });

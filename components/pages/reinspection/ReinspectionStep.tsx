@@ -5,13 +5,14 @@ import type { SheetState } from '@/components/common/Sheet';
 import { useSheet } from '@/components/common/useSheet';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
-import { DefectEvidence } from '@/components/pages/defects/DefectEvidence';
 import { DisputeCard } from '@/components/pages/disputes/DisputeCard';
 import type { DefectDetails } from '@/domain/defectDetails';
+import { hasOpenDispute } from '@/domain/defects';
 import type { Dispute } from '@/domain/disputes';
 import { findBlockingUpdate } from '@/domain/reinspectionUpdates';
 
 import { ClosureSheet } from './ClosureSheet';
+import { DefectEvidence } from './DefectEvidence';
 import { ReinspectionHeader } from './ReinspectionHeader';
 import { RejectionSheet } from './RejectionSheet';
 import type { ResultSheetProps } from './ResultForm';
@@ -51,6 +52,10 @@ export function ReinspectionStep({
     };
   }
 
+  const disputeCard = (
+    <DisputeCard defect={defect} onMaintain={onMaintain} onReassigned={acknowledgeUpdate} />
+  );
+
   return (
     <Screen
       header={<ReinspectionHeader reinspection={reinspection} currentUnit={details.unit} />}
@@ -65,8 +70,9 @@ export function ReinspectionStep({
       }
     >
       <ScrollContent ref={scrollViewRef}>
-        <DisputeCard defect={defect} onMaintain={onMaintain} onReassigned={acknowledgeUpdate} />
+        {hasOpenDispute(defect) && disputeCard}
         <DefectEvidence details={update === 'newFix' ? reviewedDetails : details} />
+        {!hasOpenDispute(defect) && disputeCard}
         <StepActions
           reinspection={reinspection}
           defect={defect}

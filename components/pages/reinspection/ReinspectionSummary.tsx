@@ -70,7 +70,11 @@ export function ReinspectionSummary({ reinspection }: ReinspectionProps): ReactE
                   key={status}
                   {...style}
                   title={t(`defects.statuses.${status}`)}
-                  trailing={<Text variant="title">{defectsByStatus.get(status)?.length}</Text>}
+                  trailing={
+                    <Text variant="title" style={pendingCount > 0 && styles.alignedCount}>
+                      {defectsByStatus.get(status)?.length}
+                    </Text>
+                  }
                 />
               ),
             )}
@@ -92,6 +96,8 @@ export function ReinspectionSummary({ reinspection }: ReinspectionProps): ReactE
 }
 
 const styles = StyleSheet.create({
-  introduction: { alignItems: 'center', gap: SPACING.sm, paddingVertical: SPACING.lg },
+  introduction: { alignItems: 'center', gap: SPACING.sm, paddingBottom: SPACING.sm },
+  // Leaves the width of the last row's chevron.
+  alignedCount: { marginRight: 20 + SPACING.md },
   text: { textAlign: 'center' },
 });

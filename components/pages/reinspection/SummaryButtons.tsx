@@ -1,11 +1,9 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
-import { SPACING } from '@/constants/theme';
 import { listFilterOptions } from '@/domain/defectFilterOptions';
 import { findNextUnitId } from '@/domain/reinspectionFilter';
 import { listPendingDefects } from '@/domain/reinspectionSession';
@@ -29,25 +27,22 @@ export function SummaryButtons({ reinspection }: ReinspectionProps): ReactElemen
   );
 
   return (
-    <View style={styles.buttons}>
+    <>
       <Button
         label={t('reinspection.summary.finish')}
         variant={nextOption ? 'secondary' : 'primary'}
+        isExpanded={!nextOption}
         isDisabled={isInputDelayed}
         onPress={navigation.goBack}
       />
       {nextOption && (
         <Button
-          icon="door"
+          isExpanded
           label={t('reinspection.summary.nextUnit', { name: nextOption.label })}
           isDisabled={isInputDelayed}
           onPress={() => applyFilter({ ...session.filter, unit: nextOption.value })}
         />
       )}
-    </View>
+    </>
   );
 }
-
-const styles = StyleSheet.create({
-  buttons: { flex: 1, gap: SPACING.sm },
-});

@@ -4,13 +4,12 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
+import { DefectOverview } from '@/components/pages/defects/DefectOverview';
+import { DefectPhoto, getPhotoCaption } from '@/components/pages/defects/DefectPhoto';
+import { QuotedNote } from '@/components/pages/defects/QuotedNote';
+import { ThumbnailGrid } from '@/components/pages/defects/ThumbnailGrid';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { type DefectDetails, sortPhotosForComparison } from '@/domain/defectDetails';
-
-import { DefectOverview } from './DefectOverview';
-import { DefectPhoto, getPhotoCaption } from './DefectPhoto';
-import { QuotedNote } from './QuotedNote';
-import { ThumbnailGrid } from './ThumbnailGrid';
 
 /** A defect with its original photo beside that of the latest fix, and the contractor's note. */
 export function DefectEvidence({ details }: { details: DefectDetails }): ReactElement {

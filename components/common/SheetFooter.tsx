@@ -40,7 +40,13 @@ export function SheetFooterSpacer(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  footer: { padding: SPACING.lg, paddingTop: SPACING.sm, backgroundColor: COLORS.surface },
+  footer: {
+    padding: SPACING.lg,
+    paddingTop: SPACING.md,
+    borderTopWidth: 1,
+    borderTopColor: COLORS.divider,
+    backgroundColor: COLORS.surface,
+  },
   safeArea: { position: 'absolute', top: '100%', width: '100%', backgroundColor: COLORS.surface },
-  spacer: { height: SIZES.button },
+  spacer: { height: SIZES.button + SPACING.xs },
 });

@@ -14,7 +14,7 @@ export function DefectFormPage(params: StackParams['DefectForm']): ReactElement 
   const tables = useProjectTables(projectId);
   const project = tables.project[projectId];
   const { formKey, initialValues, startNextDefect } = useInitialValues(params);
-  // Any floor will do for a draft that is restored after a colleague deleted its unit or defect.
+  // The first floor is the default without a location, as for a draft whose unit was deleted.
   const [floor] = useState(() => findLocationFloor(tables, initialValues) ?? listFloors(tables)[0]);
 
   if (!project || !floor) return <MissingRecordScreen />;

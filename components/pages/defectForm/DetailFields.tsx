@@ -70,7 +70,8 @@ export function DetailFields({ form }: { form: Form<DefectFormValues> }): ReactE
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center' },
-  dueDate: { flex: 1 },
+  // With large text, the link wraps below the date instead of truncating it.
+  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
+  dueDate: { flexGrow: 1, flexBasis: 176 },
   link: { paddingHorizontal: SPACING.lg },
 });

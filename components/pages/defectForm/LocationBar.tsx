@@ -47,7 +47,7 @@ export function LocationBar({
           isInvalid={!unit && error !== undefined}
           onPress={openSheet}
         />
-        {children}
+        <View style={styles.accessory}>{children}</View>
       </View>
       {unit && (
         <ChoiceChips
@@ -73,5 +73,7 @@ export function LocationBar({
 const styles = StyleSheet.create({
   bar: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
   row: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
+  // Fills its own line once large text wraps it below the button.
+  accessory: { flexGrow: 1 },
   rowAboveChips: { marginBottom: SPACING.sm },
 });

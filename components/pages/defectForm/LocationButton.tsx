@@ -50,7 +50,8 @@ export function LocationButton({
 
 const styles = StyleSheet.create({
   button: {
-    flexGrow: 1,
+    // Takes nearly all the free width of its line.
+    flexGrow: 100,
     flexBasis: 84,
     minWidth: 0,
     minHeight: SIZES.touchTarget,

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Chip, ChipGroup, SuggestionChip } from '@/components/common/Chip';
-import { NameForm } from '@/components/common/NameForm';
+import { InlineNameForm } from '@/components/common/InlineNameForm';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useRoomCreation } from '@/components/pages/walkThrough/useRoomCreation';
@@ -46,7 +46,7 @@ export function RoomPicker({ unit, roomId, onSelect }: RoomPickerProps): ReactEl
           <SuggestionChip key={name} label={name} onSelect={addSuggestedRoom} />
         ))}
       </ChipGroup>
-      <NameForm
+      <InlineNameForm
         label={t('defects.location.otherRoom')}
         maxLength={FIELD_LIMITS.RoomFields.name}
         existingNames={existingNames}

@@ -24,13 +24,6 @@ export async function buildPictureFile({ rasterizeSvg }: ProjectWriter, seed = 0
   return { name: 'photo.jpg', mimeType: jpeg.type, buffer: Buffer.from(await jpeg.arrayBuffer()) };
 }
 
-/** Ends on the project's home, with its records and thumbnails on the device. */
-export async function openSyncedProject(app: ScreenshotApp, email: string, writer: ProjectWriter) {
-  await app.signIn(email);
-  await app.openProject(writer);
-  await app.waitUntilSynced();
-}
-
 /** From the project's home. */
 export async function openDefectList(app: ScreenshotApp, t: TFunction) {
   await app.getButton(t('units.summary.openList')).click();
@@ -49,18 +42,12 @@ export async function openDefect(app: ScreenshotApp, t: TFunction, number: numbe
   await expect(app.getHeading(t('defects.numbered', { number }))).toBeVisible();
 }
 
-export async function closeSheet(app: ScreenshotApp, t: TFunction) {
-  const dialog = app.page.getByRole('dialog');
-  await dialog.getByRole('button', { name: t('common.close'), exact: true }).click();
-  await app.waitUntilSheetsClose();
-}
-
 /** Taps `trigger`, captures the sheet that it opens, and closes it. */
-export async function captureSheet(app: ScreenshotApp, t: TFunction, trigger: Locator, name: string) {
+export async function captureSheet(app: ScreenshotApp, trigger: Locator, name: string) {
   await trigger.click();
   await expect(app.page.getByRole('dialog')).toBeVisible();
   await app.capture(name);
-  await closeSheet(app, t);
+  await app.closeSheet();
 }
 
 export async function scrollToTop(locator: Locator) {

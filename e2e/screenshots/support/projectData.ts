@@ -23,7 +23,10 @@ export async function extendTexts(writer: ProjectWriter) {
     field: keyof WritableFields[Entity] & keyof RecordOf<Entity>,
   ) {
     for (const record of listRecords(writer, entity).filter((record) => record[field])) {
-      const fields = { [field]: `${record[field]} ${LONG_SUFFIX}` };
+      const fields = {
+        [field]: `${record[field]} ${LONG_SUFFIX}`,
+        ...('translations' in record && { translations: null }),
+      };
       writer.addChange(buildUpdate(entity, record, fields as Partial<WritableFields[Entity]>));
     }
   }

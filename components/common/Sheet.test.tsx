@@ -40,32 +40,37 @@ it('does not render its modal again while it is closed', () => {
 });
 
 describe('with a screen reader', () => {
-  async function renderTwoSheets() {
-    jest.mocked(AccessibilityInfo.isScreenReaderEnabled).mockResolvedValueOnce(true);
-    await renderAsync(
+  beforeEach(() =>
+    jest.mocked(AccessibilityInfo.isScreenReaderEnabled).mockResolvedValueOnce(true),
+  );
+
+  function buildScreen({ isOpen }: { isOpen: boolean }) {
+    return (
       <>
         <Text>Screen</Text>
-        <Sheet isOpen title="Lower sheet" onClose={jest.fn()}>
-          {buildSheet('Upper sheet', { isOpen: true })}
-        </Sheet>
-      </>,
-      { wrapper: Providers },
+        {buildSheet('Lower sheet', { isOpen })}
+        {buildSheet('Upper sheet', { isOpen })}
+      </>
     );
+  }
+
+  async function renderOpenSheets() {
+    await renderAsync(buildScreen({ isOpen: true }), { wrapper: Providers });
     await screen.findByText('Upper sheet');
   }
 
   it.each(['Screen', 'Lower sheet'])('hides "%s" below the topmost sheet', async (text) => {
-    await renderTwoSheets();
+    await renderOpenSheets();
 
     expect(screen.queryByText(text)).toBeNull();
   });
 
-  it('exposes the screen again once the sheets are gone', async () => {
-    await renderTwoSheets();
+  it('exposes the screen again once the sheets close', async () => {
+    await renderOpenSheets();
 
-    await screen.rerenderAsync(<Text>Screen</Text>);
+    await screen.rerenderAsync(buildScreen({ isOpen: false }));
 
-    expect(await screen.findByText('Screen')).toBeVisible();
+    expect(screen.getByText('Screen')).toBeVisible();
   });
 });
 

@@ -6,7 +6,8 @@ import type {
 import { NOTIFICATION_TAP_CHANNEL, postSystemMessage } from './systemMessages';
 
 export const notificationPresenter: NotificationPresenter = {
-  getPermission: async () => 'granted',
+  getPermission: async () =>
+    localStorage.getItem('notificationsDenied') === 'true' ? 'denied' : 'granted',
   requestPermission: async () => undefined,
   showNotification: async ({ title, body, target }) =>
     postSystemMessage({ kind: 'notification', text: `${title}\n${body}`, target }),

@@ -42,7 +42,7 @@ class ApiProcess(AplombProcess):
         self.port = allocate_port()
         self.url = f"http://{HOST}:{self.port}"
         arguments = ["uvicorn", "aplomb.main:app", f"--host={HOST}", f"--port={self.port}"]
-        super().__init__(arguments, settings, log_path)
+        super().__init__([*arguments, "--ws-max-size=4096"], settings, log_path)
 
     def is_ready(self):
         return is_listening(self.port)

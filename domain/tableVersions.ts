@@ -9,7 +9,7 @@ export interface RowUpdate<Row> {
 }
 
 /** A replaced row is both removed and added. */
-export interface TableDiff<Row> {
+interface TableDiff<Row> {
   removedRows: Row[];
   addedRows: Row[];
 }

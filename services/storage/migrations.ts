@@ -7,7 +7,7 @@ const FORMAT_VERSION_KEY = 'formatVersion';
 const FIRST_FORMAT_VERSION = 1;
 
 /** Reads a store, which may be empty, and returns the entries that turn it into the next format. */
-export type Migration = (store: JsonStore) => Promise<StoreEntry[]>;
+type Migration = (store: JsonStore) => Promise<StoreEntry[]>;
 
 /** Replaces the single `formDraft` with `formDrafts`. */
 async function indexFormDraftByRouteKey(store: JsonStore): Promise<StoreEntry[]> {

@@ -8,7 +8,7 @@ import type { Replica } from './replica';
 export const UNDO_TIMEOUT_MS = 5000;
 
 /** The queue entries of one user action, and the values that are stored with them. */
-export interface UndoableAction {
+interface UndoableAction {
   id: string;
   changes: RecordChange[];
   files: FileReference[];

@@ -1,6 +1,7 @@
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { setDeviceTimeZone, TIME_ZONES } from '@/dev/testing/timeZones';
 
-import { formatDefectNumber, getProvisionalNumber, isOverdue } from './defects';
+import { countDefects, formatDefectNumber, getProvisionalNumber, isOverdue } from './defects';
 
 it('marks the number of an unconfirmed defect with an asterisk', () => {
   const defect = new ProjectFactory().createRecord('defect', { number: 12, rowVersion: 0 });
@@ -36,3 +37,20 @@ it.each([
     expect(isOverdue(defect, '2027-01-08')).toBe(expected);
   },
 );
+
+describe.each(TIME_ZONES)('on a device in %s', (timeZone) => {
+  setDeviceTimeZone(timeZone);
+  afterEach(() => jest.useRealTimers());
+
+  it.each([
+    ['2027-01-08', '2027-01-08T22:59:59Z', 0],
+    ['2027-01-08', '2027-01-08T23:00:00Z', 1],
+    ['2027-03-28', '2027-03-28T21:59:59Z', 0],
+    ['2027-03-28', '2027-03-28T22:00:00Z', 1],
+  ])('passes the due date %s at midnight on site: at %s, %i is overdue', (dueDate, now, count) => {
+    jest.useFakeTimers({ now: new Date(now) });
+    const defect = new ProjectFactory().createRecord('defect', { dueDate });
+
+    expect(countDefects([defect]).overdueCount).toBe(count);
+  });
+});

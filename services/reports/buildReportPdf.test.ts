@@ -9,6 +9,7 @@ import { readPdf } from '@/dev/testing/readPdf';
 import { createDraft } from '@/dev/testing/reportFactory';
 import { buildFactoryPdf, buildReportText } from '@/dev/testing/reportPdfFactory';
 import { createFactorySource } from '@/dev/testing/reportSourceFactory';
+import { setDeviceTimeZone } from '@/dev/testing/timeZones';
 import type { Report } from '@/types/records';
 
 import { buildReportPdf } from './buildReportPdf';
@@ -201,5 +202,18 @@ describe('the signatures of 15 signatories', () => {
 
   it('repeat the result above the first box', () => {
     expect(boxPageTexts[0]).toContain('Works accepted with minor defects · 1 minor defect');
+  });
+});
+
+describe.each(['Pacific/Kiritimati', 'America/Los_Angeles'])('on a device in %s', (timeZone) => {
+  setDeviceTimeZone(timeZone);
+
+  it('prints the inspection date and a due date as stored', async () => {
+    const factory = new ProjectFactory();
+    factory.createRecord('defect', { dueDate: '2027-03-28' });
+
+    const text = await buildReportText(factory, { language: 'en', inspectionDate: '2027-03-14' });
+
+    expect(text).toMatch(/14\sMarch\s2027.*28\.03\.2027/s);
   });
 });

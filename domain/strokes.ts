@@ -9,7 +9,7 @@ export interface StrokeLimits {
   minPointDistance: number;
 }
 
-/** In view units. Closer points only record the tremor of the finger. */
+/** In view units. Closer points are touch jitter. */
 export const MIN_POINT_DISTANCE = 2;
 
 export function countPoints(strokes: Stroke[]): number {

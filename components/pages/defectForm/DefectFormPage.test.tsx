@@ -83,6 +83,7 @@ it('keeps the text and the photo and shows an error when the write fails', async
   const { adapters } = await openFromRoom();
   await fillRequiredFields();
   simulateFullDisk(adapters);
+  jest.spyOn(console, 'warn').mockImplementationOnce(() => undefined);
 
   await pressButton('Enregistrer');
 

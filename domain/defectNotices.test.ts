@@ -8,6 +8,7 @@ import { collectReopenedDefectIds, indexReopeningTimes } from './defectNoticeCov
 import {
   buildNoticeSummaries,
   countMissingPhotos,
+  countSendableDefects,
   findOverallStatus,
   partitionRecipients,
 } from './defectNotices';
@@ -153,6 +154,13 @@ it('accepts an unsynced contractor as a recipient', () => {
   createRecipient(factory, { rowVersion: 0, linkActive: false });
 
   expect(partitionRecipients(listSummaries(), []).recipients).toHaveLength(1);
+});
+
+it('does not count the defects of a contractor without an address as sendable', () => {
+  createRecipient(factory);
+  createRecipient(factory, { email: null });
+
+  expect(countSendableDefects(listSummaries())).toBe(1);
 });
 
 it('counts only the missing photos of the selected contractors', () => {

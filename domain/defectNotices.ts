@@ -113,6 +113,12 @@ export function partitionRecipients(
   };
 }
 
+/** Counts the unsent defects of the contractors that can be mailed. */
+export function countSendableDefects(summaries: NoticeSummary[]): number {
+  const { recipients } = partitionRecipients(summaries, []);
+  return recipients.reduce((sum, { unsentCount }) => sum + unsentCount, 0);
+}
+
 /** Counts the photos of open defects that the pages of `contractorIds` cannot show yet. */
 export function countMissingPhotos(tables: ProjectTables, contractorIds: string[]): number {
   return Object.values(tables.photo).filter(({ uploaded, defectId }) => {

@@ -1,7 +1,11 @@
 import { createSelector } from '@reduxjs/toolkit';
 
 import { collectReopenedDefectIds, indexReopeningTimes } from '@/domain/defectNoticeCoverage';
-import { buildNoticeSummaries, countMissingChanges } from '@/domain/defectNotices';
+import {
+  buildNoticeSummaries,
+  countMissingChanges,
+  countSendableDefects,
+} from '@/domain/defectNotices';
 
 import { createTableSelector } from './selectors';
 import type { RootState } from './store';
@@ -30,6 +34,10 @@ export const selectNoticeSummaries = createSelector(
       { contractor: contractorTable, defect: defectTable, defect_notice: noticeTable },
       { latestMsByDefectId, queuedDefectIds },
     ),
+);
+
+export const selectSendableDefectCount = createSelector([selectNoticeSummaries], (summaries) =>
+  countSendableDefects([...summaries.values()]),
 );
 
 export function selectMissingChangeCount(state: RootState, projectId: string): number {

@@ -39,17 +39,29 @@ it('adds a usual trade without typing', async () => {
   expect(screen.getByRole('button', { name: 'Retirer le code 285.1' })).toBeVisible();
 });
 
-it('reports a duplicate name without blocking the save', async () => {
-  const factory = new ProjectFactory();
-  const { projectId } = factory.createRecord('contractor', { company: 'Peinture du Léman SA' });
-  const { user, getTables } = await renderScreen('ContractorForm', { projectId }, { factory });
-  await user.paste(screen.getByLabelText('Raison sociale'), 'peinture du leman sa');
-  await user.paste(screen.getByLabelText('Code CFC'), '227.1');
-  expect(screen.getByText(/^Une entreprise de ce nom existe déjà/)).toBeVisible();
+describe('a duplicate name', () => {
+  async function enterDuplicateName() {
+    const factory = new ProjectFactory();
+    const { projectId } = factory.createRecord('contractor', { company: 'Peinture du Léman SA' });
+    const context = await renderScreen('ContractorForm', { projectId }, { factory });
+    await context.user.paste(screen.getByLabelText('Raison sociale'), 'peinture du leman sa');
+    return context;
+  }
 
-  await user.press(screen.getByRole('button', { name: 'Enregistrer' }));
+  it('shows a warning', async () => {
+    await enterDuplicateName();
 
-  await waitFor(() => expect(Object.values(getTables().contractor)).toHaveLength(2));
+    expect(screen.getByText(/^Une entreprise de ce nom existe déjà/)).toBeVisible();
+  });
+
+  it('does not block the save', async () => {
+    const { user, getTables } = await enterDuplicateName();
+    await user.paste(screen.getByLabelText('Code CFC'), '227.1');
+
+    await user.press(screen.getByRole('button', { name: 'Enregistrer' }));
+
+    await waitFor(() => expect(Object.values(getTables().contractor)).toHaveLength(2));
+  });
 });
 
 it('refuses search text as a code', async () => {

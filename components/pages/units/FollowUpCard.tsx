@@ -16,14 +16,16 @@ interface FollowUpCardProps {
   counts: DefectCounts;
   /** Hides the re-inspection until a fix is reported. */
   requiresReportedFix?: boolean;
+  unsentCount?: number;
 }
 
-/** Leads to the re-inspection and to the disputes. */
+/** Leads to the sending, the re-inspection and the disputes. */
 export function FollowUpCard({
   projectId,
   unitId,
   counts,
   requiresReportedFix = false,
+  unsentCount = 0,
 }: FollowUpCardProps): ReactElement | null {
   const { t } = useTranslation();
   const isReadOnly = useIsReadOnly(projectId);
@@ -31,11 +33,18 @@ export function FollowUpCard({
   const { openCount, fixReportedCount, disputedCount } = counts;
   const hasFixes = fixReportedCount > 0;
   const showsReinspection = hasFixes || (openCount > 0 && !isReadOnly && !requiresReportedFix);
-  if (!showsReinspection && disputedCount === 0) return null;
+  if (!showsReinspection && disputedCount + unsentCount === 0) return null;
 
   return (
     <View style={styles.container}>
       <ListCard>
+        {unsentCount > 0 && (
+          <ListRow
+            icon="send"
+            title={t('units.summary.toSend', { count: unsentCount })}
+            onPress={() => navigation.navigate('NoticeSending', { projectId })}
+          />
+        )}
         {showsReinspection && (
           <ListRow
             icon="clipboardCheck"

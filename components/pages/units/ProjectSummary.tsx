@@ -15,6 +15,7 @@ import { useDefectCounts } from '@/services/redux/hooks';
 import type { DefectListPreset, ProjectParams } from '@/types/navigation';
 
 import { FollowUpCard } from './FollowUpCard';
+import { useUnsentCount } from './useUnsentCount';
 
 interface PresetTag {
   preset: Exclude<DefectListPreset, 'disputed'>;
@@ -32,6 +33,7 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const counts = useDefectCounts(projectId);
+  const unsentCount = useUnsentCount(projectId);
   const { totalCount, openCount } = counts;
   const tags = PRESET_TAGS.map((tag) => ({ ...tag, count: counts[`${tag.preset}Count`] })).filter(
     ({ count }) => count > 0,
@@ -66,7 +68,7 @@ export function ProjectSummary({ projectId }: ProjectParams): ReactElement {
           ))}
         </View>
       </Card>
-      <FollowUpCard projectId={projectId} counts={counts} />
+      <FollowUpCard projectId={projectId} counts={counts} unsentCount={unsentCount} />
     </>
   );
 }

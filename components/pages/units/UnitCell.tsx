@@ -43,7 +43,8 @@ export const UnitCell = memo(function UnitCell({
   const { t } = useTranslation();
   const { device } = useAdapters();
   const navigation = useStackNavigation();
-  const progress = getProgress(counts);
+  const hasDefects = counts.totalCount > 0;
+  const progress = isSigned && !hasDefects ? 'done' : getProgress(counts);
   const count = counts.openCount;
   const label = isApartment(unit) ? unit.label : t('units.commonAreasShort');
   const countText = t(`defects.counts.${progress}`, { count });
@@ -77,7 +78,7 @@ export const UnitCell = memo(function UnitCell({
           <Text variant="caption" color="secondaryText" style={styles.count}>
             {isCompact ? t(`units.shortCounts.${progress}`, { count }) : countText}
           </Text>
-          <DefectProgressBar counts={counts} />
+          {hasDefects && <DefectProgressBar counts={counts} />}
         </>
       )}
       {progress === 'none' && !isCompact && (

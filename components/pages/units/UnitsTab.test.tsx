@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
 
+import { createRecipient } from '@/dev/testing/noticeFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
@@ -102,6 +103,31 @@ it('shows which first steps remain in a project without defects', async () => {
 
   expect(screen.getByRole('button', { name: '1 entreprise' })).toBeVisible();
   expect(screen.getByRole('button', { name: 'Ajouter les plans' })).toBeVisible();
+});
+
+describe('after a signed handover', () => {
+  function createSignedUnit() {
+    const factory = new ProjectFactory();
+    const { id: scopeUnitId } = factory.createRecord('unit', { label: 'A-11' });
+    factory.createRecord('report', { status: 'signed', scopeUnitId });
+    return factory;
+  }
+
+  it('shows an apartment without defects as done', async () => {
+    await renderUnitsTab(createSignedUnit());
+
+    expect(screen.getByRole('button', { name: 'A-11 Terminé · PV signé' })).toBeVisible();
+  });
+
+  it('opens the sending from the count of unsent defects', async () => {
+    const factory = createSignedUnit();
+    createRecipient(factory);
+    const { user } = await renderUnitsTab(factory);
+
+    await user.press(screen.getByRole('button', { name: '1 défaut à envoyer' }));
+
+    expect(await screen.findByRole('button', { name: 'Envoyer 1 e-mail' })).toBeVisible();
+  });
 });
 
 it('sets up the building from the empty state', async () => {

@@ -21,6 +21,7 @@ console.warn = (...values: unknown[]) => {
 const ANIMATED_COMPONENT_NAMES = [
   'Animated(View)',
   'BottomSheetBackdropComponent',
+  'BottomTabView',
   'DoubleTapGuard',
   'ForwardRef(FlashList)',
 ];

@@ -206,6 +206,20 @@ test('the back link of the floor plan works offline', async ({ page, context, ca
   await expect(card).toContainText('Peeling paint');
 });
 
+test('a floor plan that failed to load offers a reload', async ({ page, card }) => {
+  await page.route('**/floor-images/**', (route) => route.abort());
+  await getCropLink(card).click();
+  await expect(page.getByRole('alert')).toContainText('could not be loaded');
+  await page.unrouteAll();
+
+  await clickButton(page, 'Reload');
+
+  await expect(page.getByRole('img', { name: 'Floor plan' })).toHaveJSProperty(
+    'naturalWidth',
+    1260,
+  );
+});
+
 test('a tap reloads an image that failed', async ({ page, project }) => {
   await page.route('**/thumbnail?*', (route) => route.abort(), { times: 1 });
   await page.goto(project.linkUrl);

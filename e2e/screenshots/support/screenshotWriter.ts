@@ -24,6 +24,11 @@ export class ScreenshotWriter {
     await waitUntilLayoutIsStable(page);
   }
 
+  /** Captures the part of a web page that is on screen. */
+  async captureViewport(page: Page, name: string) {
+    await this.writeImage(page, `${name}.${this.variant}`);
+  }
+
   /** Captures a web page or a mail at its full height. */
   async captureWebPage(page: Page, name: string) {
     await this.writeImage(page, `${name}.${this.variant}`, { fullPage: true });

@@ -16,6 +16,11 @@ def build_sign_in_mail(email: str, language: Language, code: str) -> Mail:
         subject=subject,
         text="\n\n".join([texts.instruction, code, validity, texts.not_requested]),
         html=TEMPLATE.render(
-            language=language, subject=subject, texts=texts, code=code, validity=validity
+            language=language,
+            subject=subject,
+            heading=texts.heading,
+            texts=texts,
+            code=code,
+            validity=validity,
         ),
     )

@@ -45,7 +45,7 @@ class PageTexts(TextGroup):
     plan_image: str
     plan_revision: str
     plan_loading: str
-    plan_failed: str
+    plan_failed: EmptyStateTexts
     plan_zoom: str
     plan_detail: str
     plan_overview: str

@@ -137,8 +137,11 @@ def _get_unit_sort_key(unit: Unit) -> tuple[object, ...]:
 
 
 def format_unit_name(unit: Unit, language: Language) -> str:
+    # As in the app: the stored label is in the language of whoever created the unit.
+    if unit.kind == UnitKind.FLOOR:
+        return TEXTS[language].common_areas
     # "A-12" needs the word for apartment; "Lot 14" and "Appartement 3" have their own.
-    if unit.kind == UnitKind.APARTMENT and not WORD_PATTERN.match(unit.label):
+    if not WORD_PATTERN.match(unit.label):
         return TEXTS[language].apartment.format(label=unit.label)
     return unit.label
 
@@ -148,5 +151,5 @@ def format_location(unit: Unit, language: Language) -> str:
     if unit.floor is None:
         return unit_name
     floor_name = get_record_text(unit.floor.label, unit.floor.translations, language)
-    # A unit that covers a whole floor usually repeats the floor's label.
-    return floor_name if unit_name == unit.floor.label else f"{floor_name} · {unit_name}"
+    # A unit that covers a whole floor can repeat the floor's label.
+    return floor_name if unit.label == unit.floor.label else f"{floor_name} · {unit_name}"

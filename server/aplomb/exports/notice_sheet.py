@@ -43,7 +43,7 @@ def group_numbers_by_due_date(
     snapshot: ExportSnapshot, notice: DefectNotice
 ) -> dict[date | None, list[int]]:
     numbers_by_due_date: defaultdict[date | None, list[int]] = defaultdict(list)
-    for defect in sorted(notice.defects, key=lambda defect: defect.number):
+    for defect in sorted(notice.defects, key=lambda row: (row.due_date or date.max, row.number)):
         if defect.id in snapshot.defects:
             numbers_by_due_date[defect.due_date].append(defect.number)
     return numbers_by_due_date

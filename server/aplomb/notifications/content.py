@@ -22,20 +22,17 @@ def build_digest_content(
         if rows := [build_event_row(event, language) for event in events if event.kind == kind]:
             sections.append(DefectSection(section_heading.format_count(len(rows), language), rows))
     contractor_count = len({event.contractor_id for event in events})
-    heading = (
-        events[0].actor_name
-        if contractor_count == 1
-        else texts.contractors.format(count=contractor_count)
-    )
+    if contractor_count == 1:
+        sender, introduction = events[0].actor_name, texts.introduction_of_one
+    else:
+        sender = texts.contractors.format(count=contractor_count)
+        introduction = texts.introduction_of_several
+    summary = ", ".join(section.heading for section in sections)
     return DefectMailContent(
         language=language,
-        subject=texts.subject.format(
-            heading=heading,
-            summary=", ".join(section.heading for section in sections),
-            project_name=project.name,
-        ),
-        heading=heading,
-        introduction=texts.introduction.format_count(contractor_count, language),
+        subject=texts.subject.format(sender=sender, summary=summary, project_name=project.name),
+        heading=summary,
+        introduction=introduction.format(sender=sender),
         project_name=project.name,
         address_line=project.address_line,
         sections=sections,

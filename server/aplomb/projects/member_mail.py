@@ -43,6 +43,7 @@ def build_member_mail(
             values,
             language=language,
             subject=subject,
+            heading=mail_texts.heading,
             introduction=introduction,
             instruction=instruction,
             note=note,

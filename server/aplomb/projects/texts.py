@@ -3,6 +3,7 @@ from aplomb.i18n import TextGroup, load_texts
 
 class MemberMailTexts(TextGroup):
     subject: str
+    heading: str
     introduction: str
     instruction: str
     note: str

@@ -45,6 +45,14 @@ def test_open_count_follows_the_plural_rules(project, language, defect_count, ex
     assert get_text(link.get_page().header).endswith(expected_text)
 
 
+def test_common_areas_are_named_in_the_language_of_the_contractor(project):
+    link = create_link(project, "de")
+    unit = project.create_record("unit", kind="floor", label="Parties communes")
+    link.create_defect(roomId=project.create_record("room", unitId=unit["id"])["id"])
+
+    assert list_texts(link.get_page(), "h2") == ["1er étage · Allgemeine Räume"]
+
+
 def test_page_shows_the_translations_of_title_room_and_floor(project):
     link = create_link(project, "de")
     floor = project.create_record("floor", translations=build_translations("1. OG"))

@@ -237,13 +237,13 @@ def test_deleted_defect_is_only_in_the_history(project):
 
 def test_notice_lists_its_defects_by_due_date(project):
     contractor_id = project.create_record("contractor", email="office@painter.example")["id"]
-    for due_date in ("2027-02-01", "2027-03-01", "2027-02-01"):
+    for due_date in ("2027-03-01", "2027-02-01", "2027-03-01"):
         project.create_record("defect", contractorId=contractor_id, dueDate=due_date)
     project.post_notices(contractor_id)
 
     rows = list_rows(export_workbook(project)["Notices"])
 
     assert [(row["Recipient"], row["Status"], row["Defect numbers"]) for row in rows] == [
-        ("office@painter.example", "Sent", "1, 3"),
         ("office@painter.example", "Sent", "2"),
+        ("office@painter.example", "Sent", "1, 3"),
     ]

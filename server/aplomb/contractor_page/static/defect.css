@@ -123,10 +123,18 @@
   gap: 8px;
 }
 
+/* After a fix, the photo, the plan and the fix's photo fill one row. */
+@media screen {
+  :is(.status-fix_reported, .status-compliant) .gallery:has(> :nth-child(3):last-child) {
+    --tile-height: 100%;
+    grid-template-columns: repeat(3, minmax(0, 1fr));
+  }
+}
+
 /* The padding sets the crop's 5:4 shape in browsers that lack aspect-ratio. */
 .tile {
   position: relative;
-  padding-top: 80%;
+  padding-top: var(--tile-height, 80%);
   overflow: hidden;
   /* With loading="lazy" alone, Chromium loads the images of 15 cards on a slow connection. */
   content-visibility: auto;

@@ -32,6 +32,7 @@
 
 .plan-page main {
   position: relative;
+  overflow-y: auto;
 }
 
 .plan-viewport {

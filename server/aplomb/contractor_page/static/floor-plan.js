@@ -1,7 +1,7 @@
 // @ts-check
 // The entry point of the floor plan, which also works without it.
 
-import { waitForImage } from './dom.js';
+import { removeElements, waitForImage } from './dom.js';
 import { handleBackLinkClick } from './navigation.js';
 
 async function showLoadingStatus() {
@@ -9,8 +9,16 @@ async function showLoadingStatus() {
   const status = /** @type {HTMLElement} */ (document.querySelector('.plan-status'));
   status.hidden = false;
   await waitForImage(image);
-  status.hidden = image.naturalWidth > 0;
-  status.textContent = status.dataset.failed || '';
+  status.hidden = true;
+  if (image.naturalWidth === 0) showLoadingError();
+}
+
+function showLoadingError() {
+  const errorState = /** @type {HTMLElement} */ (document.querySelector('.plan-error'));
+  const reloadButton = /** @type {HTMLElement} */ (errorState.querySelector('button'));
+  reloadButton.addEventListener('click', () => location.reload());
+  removeElements(document, 'main > :not(.plan-error)');
+  errorState.hidden = false;
 }
 
 /**

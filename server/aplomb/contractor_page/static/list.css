@@ -61,6 +61,8 @@ section {
 }
 
 .contact-email {
+  display: inline-block;
+  max-width: 100%;
   color: var(--link);
 }
 
@@ -77,9 +79,14 @@ section {
 }
 
 .project {
-  margin-bottom: 6px;
+  margin-bottom: 8px;
   font-size: 0.75rem;
   line-height: 1rem;
+}
+
+.project-address {
+  display: block;
+  opacity: 0.85;
 }
 
 .location {

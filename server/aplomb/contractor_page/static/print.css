@@ -110,6 +110,7 @@ h1 {
   padding: 2.5mm 0;
   border-bottom: 1px solid var(--divider);
   border-radius: 0;
+  background: none;
   break-inside: avoid;
 }
 

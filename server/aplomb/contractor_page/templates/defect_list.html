@@ -19,7 +19,10 @@
     <div class="container list-header">
       <p class="brand project">
         <img src="{{ static_path }}/mark.svg" alt="Aplomb" width="24" height="24">
-        <span>{{ [project.name, project.address_line] | select | join(" · ") }}</span>
+        <span>
+          <strong>{{ project.name }}</strong>
+          {% if project.address_line %}<span class="project-address">{{ project.address_line }}</span>{% endif +%}
+        </span>
       </p>
       <h1>{{ contractor.company }}</h1>
       <p>

@@ -37,12 +37,20 @@
           </svg>
         </div>
       </div>
-      <p class="plan-status" data-failed="{{ texts.plan_failed }}" hidden>{{ texts.plan_loading }}</p>
+      <p class="plan-status" hidden>{{ texts.plan_loading }}</p>
       <p class="plan-floor">{{ floor_name }} · {{ texts.plan_revision.format(revision=plan.revision) }}</p>
       <nav class="tabs plan-zoom" aria-label="{{ texts.plan_zoom }}">
         <a href="#detail">{{ texts.plan_detail }}</a>
         <a href="#overview">{{ texts.plan_overview }}</a>
       </nav>
+      <div class="empty-state plan-error" role="alert" hidden>
+        {{ render_icon("map", size=64, stroke_width=1, class="empty-state-icon") }}
+        <div>
+          <h2>{{ texts.plan_failed.title }}</h2>
+          <p>{{ texts.plan_failed.text }}</p>
+        </div>
+        <button type="button" class="button">{{ texts.image_reload }}</button>
+      </div>
     </main>
   </div>
 {% endblock %}

@@ -3,7 +3,7 @@
   {% if banner %}
     <p style="margin: 0 0 20px; padding: 12px; border-radius: 12px; background: #f2f5f8; color: #1b2430; font-size: 14px; line-height: 20px">{{ banner }}</p>
   {% endif %}
-  <h1 style="margin: 0 0 8px; color: #1b2430; font-size: 20px; line-height: 26px">{{ heading }}</h1>
+  {% include "mail_heading.html" %}
   <p style="margin: 0; color: #1b2430">{{ introduction }}</p>
   {% include "project_card.html" %}
   {% if link %}

@@ -1,6 +1,6 @@
 {% extends "base_mail.html" %}
 {% block content %}
-  <h1 style="margin: 0 0 8px; color: #1b2430; font-size: 20px; line-height: 26px">{{ heading }}</h1>
+  {% include "mail_heading.html" %}
   <p style="margin: 0; color: #1b2430">{{ introduction }}</p>
   {% include "project_card.html" %}
   {% if message_lines %}
@@ -11,7 +11,12 @@
     <table role="presentation" width="100%" cellpadding="0" cellspacing="0" style="font-size: 14px; line-height: 20px">
       <tr valign="top">
         <td nowrap style="padding: 4px 12px 4px 0; color: #5b6675">{{ label }}</td>
-        <td align="right" style="padding: 4px 0; color: #1b2430">{{ value }}</td>
+        <td align="right" style="padding: 4px 0; color: #1b2430">
+          {# A location wraps between its floor and its apartment, not within "A-31". #}
+          {% for part in value.split(" · ") %}
+            <span style="display: inline-block">{{ part }}{{ "" if loop.last else " ·" }}</span>
+          {% endfor %}
+        </td>
       </tr>
     </table>
   {% endfor %}

@@ -30,6 +30,8 @@ from dev.stand_ins import DirectoryObjectStore
 
 EXIT_SIGNALS = (signal.SIGINT, signal.SIGTERM)
 SHUTDOWN_TIMEOUT_SECONDS = 3
+# The default equals Node's 5 s, so a script could reuse a connection that uvicorn is closing.
+KEEP_ALIVE_TIMEOUT_SECONDS = 75
 
 
 def parse_arguments() -> Namespace:
@@ -77,6 +79,7 @@ async def serve_app(app: FastAPI, settings: DevSettings) -> None:
         host=settings.api_host,
         port=settings.api_port,
         lifespan="off",
+        timeout_keep_alive=KEEP_ALIVE_TIMEOUT_SECONDS,
         timeout_graceful_shutdown=SHUTDOWN_TIMEOUT_SECONDS,
     )
     scheduler = asyncio.create_task(

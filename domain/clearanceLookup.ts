@@ -1,7 +1,7 @@
 import type { ProjectTables, Report } from '@/types/records';
 
 import { listReports } from './reports';
-import type { ReportScope } from './reportScope';
+import { isSameScope, type ReportScope } from './reportScope';
 import { findOutdatedReportIds } from './reportVersions';
 
 /**
@@ -16,11 +16,7 @@ export function findClearanceReport(
 ): Report | undefined {
   const outdatedIds = findOutdatedReportIds(tables);
   const reports = listReports(tables).filter(
-    (report) =>
-      report.kind === 'clearance' &&
-      report.scopeUnitId === scope.scopeUnitId &&
-      report.scopeFloorId === scope.scopeFloorId &&
-      report.scopeContractorId === scope.scopeContractorId,
+    (report) => report.kind === 'clearance' && isSameScope(report, scope),
   );
   const draft = reports.find(
     ({ id, status, authorId }) => status === 'draft' && authorId === userId && !outdatedIds.has(id),

@@ -31,6 +31,55 @@ it('starts a first draft in the first report language of the project', () => {
   expect(report).toMatchObject({ language: 'it', conclusion: null });
 });
 
+it('starts a first draft with its author as the site management', () => {
+  const { signatories } = buildRecords(new ProjectFactory());
+
+  expect(signatories).toMatchObject([{ role: 'role:site_management', name: TEST_USER.name }]);
+});
+
+it('starts the first draft of an apartment as a partial handover', () => {
+  const factory = createLastReport();
+  const scope = { scopeUnitId: factory.createRecord('unit').id };
+
+  expect(buildRecords(factory, { kind: 'handover', scope }).report).toMatchObject({
+    type: 'partial',
+  });
+});
+
+it.each([
+  ['Chemin des Tilleuls 12, Lausanne', 'Lausanne'],
+  ['Rue du Lac 4, 1400 Yverdon-les-Bains', 'Yverdon-les-Bains'],
+  ['Seestrasse 4 8002 Zürich', 'Zürich'],
+  ['Chemin des Tilleuls 12', ''],
+  ['12, chemin des Tilleuls', ''],
+  ['Les Tilleuls', ''],
+])('derives from the address "%s" the location "%s"', (addressLine, inspectionLocation) => {
+  expect(buildRecords(new ProjectFactory({ addressLine })).report).toMatchObject({
+    inspectionLocation,
+  });
+});
+
+it.each([
+  ['A-11', 'Kovačević'],
+  ['A-12', ''],
+])('after the handover of A-11, names the buyer of the clearance of %s "%s"', (label, name) => {
+  const factory = new ProjectFactory();
+  const units = ['A-11', 'A-12'].map((unitLabel) =>
+    factory.createRecord('unit', { label: unitLabel }),
+  );
+  factory.createRecord('report', { scopeUnitId: units[0]!.id });
+  factory.createRecord('signatory', {
+    role: 'role:buyer',
+    name: 'Kovačević',
+    signatureStatus: 'signed',
+  });
+  const scope = { scopeUnitId: units.find((unit) => unit.label === label)!.id };
+
+  const { signatories } = buildRecords(factory, { kind: 'clearance', scope });
+
+  expect(signatories).toMatchObject([{ name, signatureStatus: 'pending' }]);
+});
+
 it('carries over the documents, the keys and the deadline labels', () => {
   expect(buildRecords(createLastReport()).report).toMatchObject({
     deadlines: [{ label: 'deadline:defect_clearance', date: null }],

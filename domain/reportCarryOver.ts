@@ -10,10 +10,12 @@ import {
   type DraftChanges,
   isApplicableDeadline,
   type SignatoryDetails,
+  SITE_MANAGEMENT_ROLE,
   suggestCompany,
 } from './reportEntries';
+import { hasSignature } from './reportReadiness';
 import { getDefaultLanguage, listReports, listSignatories } from './reports';
-import type { ReportScope } from './reportScope';
+import { isSameScope, isWholeBuilding, type ReportScope } from './reportScope';
 
 export interface NewReport {
   kind: Report['kind'];
@@ -69,6 +71,16 @@ function listDeadlineLabels([report, ...previousReports]: Report[]): string[] {
   return [...new Set([...report.deadlines.map(({ label }) => label), ...removedLabels])];
 }
 
+/** The parties of a handover also sign the clearance of the same scope. */
+function findHandoverSignatories(tables: ProjectTables, draft: Draft): Signatory[] | undefined {
+  if (draft.kind !== 'clearance') return undefined;
+  const handover = listReports(tables).find(
+    (report) =>
+      report.kind === 'handover' && isSameScope(report, draft) && hasSignature(tables, report),
+  );
+  return handover && listSignatories(tables, handover.id);
+}
+
 function carryOverSignatories(
   tables: ProjectTables,
   draft: Draft,
@@ -79,17 +91,29 @@ function carryOverSignatories(
     return { name: '', role, company: suggestCompany(tables, draft, role), email: null };
   }
 
-  const signatories = (source ? listSignatories(tables, source.id) : []).map((signatory) =>
-    isUser(signatory, author) ? signatory : createUnnamedSignatory(signatory.role),
-  );
+  function listSourceSignatories(): SignatoryDetails[] {
+    const { name, email } = author;
+    if (!source) return [{ ...createUnnamedSignatory(SITE_MANAGEMENT_ROLE), name, email }];
+    return listSignatories(tables, source.id).map((signatory) =>
+      isUser(signatory, author) ? signatory : createUnnamedSignatory(signatory.role),
+    );
+  }
+
+  const signatories = findHandoverSignatories(tables, draft) ?? listSourceSignatories();
   return draft.scopeContractorId && !signatories.some(({ role }) => role === CONTRACTOR_ROLE)
     ? [...signatories, createUnnamedSignatory(CONTRACTOR_ROLE)]
     : signatories;
 }
 
+/** Returns the town that follows the street number or the postcode, or an empty string. */
+function parseTown(addressLine: string): string {
+  return /(?:\D\d+\w?,|\b\d{4} )\s*([^\d,]+)$/.exec(addressLine)?.[1]?.trim() ?? '';
+}
+
 /**
  * Returns the labels and roles of the last report of the same scope class, or else of the last
- * report, and none of its dates, readings or other parties' names.
+ * report, and none of its dates, readings or other parties' names. Those come only from the
+ * handover that a clearance report follows.
  */
 export function getCarryOver(tables: ProjectTables, draft: Draft, author: User): CarryOver {
   const scopeClass = getScopeClass(tables, draft);
@@ -103,7 +127,7 @@ export function getCarryOver(tables: ProjectTables, draft: Draft, author: User):
   const roleSource = closestReport ?? similarReports[0] ?? entrySource ?? reports[0];
 
   return {
-    type: entrySource?.type ?? 'provisional',
+    type: closestReport?.type ?? (isWholeBuilding(draft) ? 'provisional' : 'partial'),
     contractBasis: roleSource?.contractBasis ?? 'sia_118',
     lists: {
       deadlines: listDeadlineLabels(entrySources).map((label) => ({ label, date: null })),
@@ -125,10 +149,11 @@ export function buildReportCreation(
   const { lists, signatories, ...terms } = getCarryOver(tables, { ...fields, projectId }, author);
   const language = getDefaultLanguage(tables, projectId, fields.scopeContractorId);
   const inspectionDate = getSiteDate();
+  const inspectionLocation = parseTown(tables.project[projectId]?.addressLine ?? '');
   return buildDraftCreation(
     projectId,
     author.id,
-    { ...fields, ...terms, ...lists, language, inspectionDate },
+    { ...fields, ...terms, ...lists, language, inspectionDate, inspectionLocation },
     signatories,
   );
 }

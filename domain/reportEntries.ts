@@ -8,12 +8,16 @@ import { formatIsoDate, getSiteDate } from '@/utils/dates';
 
 import type { DEADLINE_TERMS, ROLE_TERMS } from './catalogues/reportTerms';
 import { buildCreation, buildUpdate } from './changes';
+import type { DefectDetails } from './defectDetails';
+import { isOpen } from './defects';
 import { findRecord } from './projectTables';
 import { listSignatories } from './reports';
 
 type DeadlineTerm = keyof typeof DEADLINE_TERMS;
 
 export const BUYER_ROLE: keyof typeof ROLE_TERMS = 'role:buyer';
+export const CLIENT_ROLE: keyof typeof ROLE_TERMS = 'role:client';
+export const SITE_MANAGEMENT_ROLE: keyof typeof ROLE_TERMS = 'role:site_management';
 export const CONTRACTOR_ROLE: keyof typeof ROLE_TERMS = 'role:contractor';
 
 const CLEARANCE_TERM: DeadlineTerm = 'deadline:defect_clearance';
@@ -71,17 +75,36 @@ export function findClearanceDate(report: Report): string | undefined {
   return listDatedDeadlines(report).find(({ label }) => label === CLEARANCE_TERM)?.date;
 }
 
-/** Returns the initial date of a new deadline, counted from the inspection. */
-export function suggestDeadlineDate({ inspectionDate }: Report, label: string): string {
+function findLatestDueDate(defects: DefectDetails[]): string | undefined {
+  return defects
+    .flatMap(({ defect }) => (isOpen(defect) && defect.dueDate) || [])
+    .sort()
+    .at(-1);
+}
+
+/**
+ * Returns the initial date of a new deadline, counted from the inspection. That of the clearance is
+ * the latest due date among the open `defects`, if that is after the inspection.
+ */
+export function suggestDeadlineDate(
+  report: Report,
+  label: string,
+  defects: DefectDetails[],
+): string {
+  const inspectionDate = report.inspectionDate ?? getSiteDate();
+  const dueDate = label === CLEARANCE_TERM && findLatestDueDate(defects);
+  if (dueDate && dueDate > inspectionDate) return dueDate;
   const duration = DURATIONS_BY_PERIOD_TERM.get(label) ?? DEFAULT_DEADLINE_DURATION;
-  return formatIsoDate(add(parseISO(inspectionDate ?? getSiteDate()), duration));
+  return formatIsoDate(add(parseISO(inspectionDate), duration));
 }
 
 /** Returns the deadlines of `report`, with a suggested date for each applicable one that has none. */
-export function fillDeadlineDates(report: Report): Report['deadlines'] {
+export function fillDeadlineDates(report: Report, defects: DefectDetails[]): Report['deadlines'] {
   return report.deadlines.map(({ label, date }) => ({
     label,
-    date: date ?? (isApplicableDeadline(report, label) ? suggestDeadlineDate(report, label) : null),
+    date:
+      date ??
+      (isApplicableDeadline(report, label) ? suggestDeadlineDate(report, label, defects) : null),
   }));
 }
 
@@ -93,8 +116,8 @@ export function suggestCompany(
 ): string {
   const project = tables.project[report.projectId];
   const companiesByRole = new Map<string, string | undefined>([
-    ['role:site_management', project?.siteManagementName],
-    ['role:client', project?.clientName],
+    [SITE_MANAGEMENT_ROLE, project?.siteManagementName],
+    [CLIENT_ROLE, project?.clientName],
     [CONTRACTOR_ROLE, findRecord(tables.contractor, report.scopeContractorId)?.company],
   ] satisfies [keyof typeof ROLE_TERMS, string | undefined][]);
   return companiesByRole.get(role) ?? '';

@@ -15,6 +15,14 @@ export function isWholeBuilding({ scopeFloorId, scopeUnitId }: ReportScope): boo
   return scopeFloorId === null && scopeUnitId === null;
 }
 
+export function isSameScope(left: ReportScope, right: ReportScope): boolean {
+  return (
+    left.scopeContractorId === right.scopeContractorId &&
+    left.scopeFloorId === right.scopeFloorId &&
+    left.scopeUnitId === right.scopeUnitId
+  );
+}
+
 export function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportScope): boolean {
   return (
     (scope.scopeContractorId === null || scope.scopeContractorId === defect.contractorId) &&

@@ -47,8 +47,8 @@ function buildContractorSignatoryChanges(
 }
 
 /**
- * Changes the scope of a draft. Its lists and its signatories are each carried over again for the
- * new scope, unless the author has edited them.
+ * Changes the scope of a draft. Its type, its lists and its signatories are each carried over again
+ * for the new scope, unless the author has edited them.
  */
 export function buildScopeChanges(
   tables: ProjectTables,
@@ -79,8 +79,9 @@ export function buildScopeChanges(
   }
 
   const hasEditedLists = serializeLists(report) !== serializeLists(carryOver.lists);
+  const type = report.type === carryOver.type ? nextCarryOver.type : report.type;
   return [
-    buildUpdate('report', report, hasEditedLists ? fields : { ...fields, ...nextCarryOver.lists }),
+    buildUpdate('report', report, { ...fields, type, ...(!hasEditedLists && nextCarryOver.lists) }),
     ...buildSignatoryChanges(),
   ];
 }

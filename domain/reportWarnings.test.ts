@@ -4,9 +4,10 @@ import type { MemberDetails } from './members';
 import { findReportWarnings, hasWarnings } from './reportWarnings';
 
 const NOW = new Date('2027-01-08T12:00:00Z');
+const PARTIES = { clientName: 'PPE du Port', siteManagementName: 'Atelier SA' };
 
 function createContractorReport() {
-  const factory = new ProjectFactory();
+  const factory = new ProjectFactory(PARTIES);
   const contractorId = factory.createRecord('contractor').id;
   const report = factory.createRecord('report', { scopeContractorId: contractorId });
   const findWarnings = () => findReportWarnings(factory.tables, report, [], NOW);
@@ -39,7 +40,7 @@ it('ignores an unassigned defect of another apartment', () => {
 });
 
 it('has no warning for a report of all contractors', () => {
-  const factory = new ProjectFactory();
+  const factory = new ProjectFactory(PARTIES);
   factory.createRecord('defect', { contractorId: null });
   const report = factory.createRecord('report');
 
@@ -59,6 +60,14 @@ it('warns of a buyer in a report of the whole building', () => {
   factory.createRecord('signatory', { role: 'role:buyer' });
 
   expect(findWarnings().hasBuyerOutsideScope).toBe(true);
+});
+
+it('names the party that neither the project nor a signatory gives', () => {
+  const factory = new ProjectFactory({ clientName: '', siteManagementName: '' });
+  const report = factory.createRecord('report');
+  factory.createRecord('signatory', { role: 'role:site_management', name: 'Şahin' });
+
+  expect(findReportWarnings(factory.tables, report, [], NOW).unnamedRoles).toEqual(['role:client']);
 });
 
 it.each<[Partial<MemberDetails>, number]>([

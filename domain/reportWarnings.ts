@@ -8,6 +8,7 @@ import { isOverdue } from './defects';
 import type { MemberDetails } from './members';
 import { findClearanceDate } from './reportEntries';
 import { isBuyerOutsideScope } from './reportMails';
+import { listUnnamedRoles } from './reportParties';
 import { listSignatories } from './reports';
 import { listOpenDefectsInScope, type ReportScope } from './reportScope';
 
@@ -25,6 +26,8 @@ export interface ReportWarnings {
   overdueCount: number;
   /** A buyer signs, and so reads, a report that also covers other apartments. */
   hasBuyerOutsideScope: boolean;
+  /** The parties that the cover would not name. */
+  unnamedRoles: string[];
 }
 
 function countOverdueDefects(report: Report, openDefects: Defect[], now: Date): number {
@@ -60,6 +63,7 @@ export function findReportWarnings(
     hasBuyerOutsideScope: listSignatories(tables, report.id).some((signatory) =>
       isBuyerOutsideScope(signatory, report),
     ),
+    unnamedRoles: listUnnamedRoles(tables, report),
   };
 }
 
@@ -69,5 +73,10 @@ export function hasOmissions(warnings: ReportWarnings): boolean {
 }
 
 export function hasWarnings(warnings: ReportWarnings): boolean {
-  return hasOmissions(warnings) || warnings.overdueCount > 0 || warnings.hasBuyerOutsideScope;
+  return (
+    hasOmissions(warnings) ||
+    warnings.overdueCount > 0 ||
+    warnings.hasBuyerOutsideScope ||
+    warnings.unnamedRoles.length > 0
+  );
 }

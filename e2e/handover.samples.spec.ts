@@ -129,10 +129,6 @@ test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testI
 
   const clearanceBytes = await test.step('sign and finalise the clearance report', async () => {
     await app.getButton(/^PV d’élimination des défauts/).click();
-    await app.getButton(/^Signataires/).click();
-    await app.fillField('Prénom et nom', OWNER_NAME);
-    await app.getButton('Terminé').click();
-    await app.waitUntilSheetsClose();
     await signReport(app);
     await finaliseReport(app);
     await expect(app.page.getByText('À ce jour, 1 défaut reste ouvert')).toBeVisible();

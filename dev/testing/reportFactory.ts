@@ -25,6 +25,25 @@ export function createDraft(factory: ProjectFactory, fields: Partial<Report> = {
   return { report, signatory: factory.createRecord('signatory', { role: 'role:client' }) };
 }
 
+/** Creates a colleague's draft, whose only box is on the last of `pageCount` pages. */
+export function createColleaguePreview(
+  factory: ProjectFactory,
+  pageCount: number,
+  fields: Partial<Report> = {},
+) {
+  const previewPdfKey = factory.createFile('pdf', Uint8Array.of(1));
+  const report = factory.createRecord('report', {
+    authorId: 'colleague-id',
+    previewPdfKey,
+    ...fields,
+  });
+  const signatoryId = factory.createRecord('signatory').id;
+  report.signatureBoxes = [
+    { signatoryId, pageIndex: pageCount - 1, x: 0, y: 0, width: 200, height: 80 },
+  ];
+  return report;
+}
+
 /** Returns routes that accept uploads, Finalise and updates of existing records, but no creation. */
 export function createReportRoutes(
   factory: Pick<ProjectFactory, 'projectId' | 'records'>,

@@ -27,3 +27,10 @@ export async function drawStroke() {
     { x: 120, y: 60 },
   ]);
 }
+
+/** Returns the props of the mounted pages, once their delayed renders have started. */
+export async function listRenderedPages() {
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  return screen.getAllByTestId('PdfPageView').map(({ props }) => props);
+}

@@ -2,6 +2,7 @@ import { readFile } from 'node:fs/promises';
 
 import { expect } from '@playwright/test';
 
+import type { AppDriver } from './appDriver';
 import type { InspectorApp } from './inspectorApp';
 
 const PDF_TIMEOUT_MS = 60_000;
@@ -44,10 +45,10 @@ export async function fillReport(app: InspectorApp, { language, signatoryName }:
 }
 
 /** Draws a row of loops across the open signature pad. */
-async function drawSignature({ page }: InspectorApp) {
-  const pad = page.getByRole('img', { name: 'Zone de signature' });
+export async function drawSignature({ page }: AppDriver, padLabel: string) {
+  const pad = page.getByRole('img', { name: padLabel });
   // Waits until the sheet has stopped moving.
-  await expect(page.getByRole('button', { name: 'Refuse de signer' })).toBeInViewport({ ratio: 1 });
+  await expect(pad).toBeInViewport({ ratio: 1 });
   await pad.hover();
   const { x, y, width, height } = await pad.evaluate((element) => element.getBoundingClientRect());
 
@@ -63,19 +64,21 @@ async function drawSignature({ page }: InspectorApp) {
   await page.mouse.up();
 }
 
-/** From the editor, builds the preview and signs in the first box. Ends on the Signing screen. */
+/** From the editor, builds the preview and signs in each box. Ends on the Signing screen. */
 export async function signReport(app: InspectorApp) {
   await app.getButton('Aperçu et signatures').click();
   await app.getButton('Aller aux signatures').click({ timeout: PDF_TIMEOUT_MS });
+  const pendingBoxes = app.getButton(/Toucher pour signer$/);
+  await expect(pendingBoxes.first()).toBeVisible();
   // Waits until the pages are drawn.
   await expect(app.page.getByRole('progressbar')).toHaveCount(0, { timeout: PDF_TIMEOUT_MS });
-  await app
-    .getButton(/Toucher pour signer$/)
-    .first()
-    .click();
-  await drawSignature(app);
-  await app.getButton('Confirmer').click();
-  await app.waitUntilSheetsClose();
+  while ((await pendingBoxes.count()) > 0) {
+    await pendingBoxes.first().click();
+    await expect(app.getButton('Refuse de signer')).toBeInViewport({ ratio: 1 });
+    await drawSignature(app, 'Zone de signature');
+    await app.getButton('Confirmer').click();
+    await app.waitUntilSheetsClose();
+  }
 }
 
 /** From the Signing screen. Ends on the signed report. */

@@ -60,9 +60,11 @@ export function JobList({
         <Banner
           tone="error"
           icon="error"
-          message={`${t('finalFile.job.loadFailed')} ${t(loadErrorKey)}`}
-          action={{ label: t('common.retry'), onPress: reloadJobs }}
-        />
+          title={t('finalFile.job.loadFailed')}
+          message={t(loadErrorKey)}
+        >
+          <LinkButton color="error" label={t('common.retry')} onPress={reloadJobs} />
+        </Banner>
       )}
       {latestJob && renderJob(latestJob)}
       {visibleOtherJobs.length > 0 && <SectionHeader title={t('finalFile.job.others')} />}

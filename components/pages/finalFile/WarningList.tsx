@@ -45,7 +45,8 @@ export function WarningList({ projectId, scopeUnitId, summary }: WarningListProp
       onPress: openSyncSheet,
     },
     { name: 'awaitedPhotos', icon: 'imageOff', count: summary.awaitedPhotoCount },
-    { name: 'drafts', icon: 'edit', count: summary.draftCount },
+    // The Reports tab is below this screen.
+    { name: 'drafts', icon: 'edit', count: summary.draftCount, onPress: navigation.goBack },
     {
       name: 'openDefects',
       icon: 'warning',

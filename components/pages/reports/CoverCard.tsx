@@ -7,6 +7,7 @@ import { ListRow } from '@/components/common/ListRow';
 import { OptionSheet } from '@/components/common/OptionSheet';
 import { Sheet } from '@/components/common/Sheet';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { listUnnamedRoles } from '@/domain/reportParties';
 import type { Report } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 
@@ -20,6 +21,7 @@ export function CoverCard({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
   const { report, saveFields, getSheetState, getSheetOpener } = editor;
+  const hasUnnamedParty = listUnnamedRoles(editor.tables, report).length > 0;
   const dateSheet = getSheetState('inspectionDate');
 
   function selectDate(inspectionDate: string): void {
@@ -55,7 +57,9 @@ export function CoverCard({ editor }: EditorProps): ReactElement {
         {!editor.readOnlyReason && (
           <ListRow
             icon="person"
+            tone={hasUnnamedParty ? 'warning' : 'primary'}
             title={t('reports.fields.parties')}
+            subtitle={hasUnnamedParty ? t('reports.entries.incomplete') : undefined}
             onPress={editor.isEditable ? openProjectForm : undefined}
           />
         )}

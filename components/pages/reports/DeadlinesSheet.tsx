@@ -26,7 +26,7 @@ import type { EditorProps } from './useReportEditor';
 export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const { report, saveFields } = editor;
+  const { report, defects, saveFields } = editor;
   const sheet = editor.getSheetState('deadlines');
   const applicableDeadlines = listApplicableDeadlines(report);
   const undatedCount = applicableDeadlines.filter(({ date }) => !date).length;
@@ -44,7 +44,7 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
   }
 
   function renderSuggestion(label: string): ReactElement {
-    const date = suggestDeadlineDate(report, label);
+    const date = suggestDeadlineDate(report, label, defects);
     return (
       <View style={styles.suggestion}>
         <LinkButton
@@ -89,7 +89,9 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
           label={t('reports.entries.suggestedDates')}
           icon="check"
           variant="secondary"
-          onPress={() => saveFields((current) => ({ deadlines: fillDeadlineDates(current) }))}
+          onPress={() =>
+            saveFields((current) => ({ deadlines: fillDeadlineDates(current, defects) }))
+          }
         />
       )}
       <EntryCreator
@@ -98,7 +100,10 @@ export function DeadlinesSheet({ editor }: EditorProps): ReactElement {
         labels={report.deadlines.map(({ label }) => label)}
         inputLabel={t('reports.entries.otherDeadline')}
         getFields={(label, { deadlines }) => ({
-          deadlines: upsertEntry(deadlines, { label, date: suggestDeadlineDate(report, label) }),
+          deadlines: upsertEntry(deadlines, {
+            label,
+            date: suggestDeadlineDate(report, label, defects),
+          }),
         })}
         onDone={sheet.onClose}
       />

@@ -104,7 +104,7 @@ export function EntryCreator({
       {fieldProps.value ? (
         <Button label={t('common.add')} icon="add" onPress={submitName} />
       ) : (
-        <Button label={t('reports.entries.done')} onPress={onDone} />
+        <Button label={t('common.done')} onPress={onDone} />
       )}
     </>
   );

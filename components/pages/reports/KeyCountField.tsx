@@ -46,6 +46,8 @@ export function KeyCountField({ label, savedCount, onChange }: KeyCountFieldProp
         <BottomSheetTextInput
           aria-label={t('reports.entries.count', { label })}
           inputMode="numeric"
+          // Three digits must fit between the two buttons.
+          maxFontSizeMultiplier={1.5}
           selectTextOnFocus
           value={isEmpty ? '' : String(count)}
           onChangeText={(text) => (text ? changeCount(Number(text)) : setIsEmpty(true))}

@@ -22,7 +22,7 @@ export function ReportMenu({ editor }: EditorProps): ReactElement | null {
   const { tables, report, isEditable } = editor;
   const [menuSheet, openMenuSheet] = useSheet();
   const [deletionSheet, openDeletionSheet] = useSheet();
-  const [startNewVersion] = useNewVersion(report);
+  const startNewVersion = useNewVersion(report);
   // Only its author can finish or delete a draft, which must not block the report that it replaces.
   const isColleagueVersion =
     editor.readOnlyReason === 'notAuthor' && report.previousReportId !== null;

@@ -1,9 +1,11 @@
+import type { BottomSheetFooterProps } from '@gorhom/bottom-sheet';
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { ChipGroup, SuggestionChip } from '@/components/common/Chip';
 import { SectionHeader } from '@/components/common/SectionHeader';
 import { Sheet } from '@/components/common/Sheet';
+import { SheetFooter, SheetFooterSpacer } from '@/components/common/SheetFooter';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useLanguage } from '@/components/common/useLanguage';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
@@ -11,7 +13,6 @@ import { ROLE_TERMS, translateTerm } from '@/domain/catalogues/reportTerms';
 import { useAppDispatch } from '@/services/redux/hooks';
 import { addSignatory } from '@/services/redux/thunks/reportEditing';
 
-import { FooterSpacer, SignatoriesFooter } from './SignatoriesFooter';
 import { SignatoryCard } from './SignatoryCard';
 import { SignatoryForm } from './SignatoryForm';
 import type { EditorProps } from './useReportEditor';
@@ -33,7 +34,7 @@ export function SignatoriesSheet({ editor }: EditorProps): ReactElement {
       onClose={closeSheet}
       title={t('reports.fields.signatories')}
       subtitle={t('reports.signatory.hint')}
-      footerComponent={editedSignatory ? undefined : SignatoriesFooter}
+      footerComponent={editedSignatory ? undefined : DoneFooter}
     >
       {editedSignatory ? (
         <SignatoryForm signatory={editedSignatory} onDone={() => setEditedId(null)} />
@@ -42,6 +43,11 @@ export function SignatoriesSheet({ editor }: EditorProps): ReactElement {
       )}
     </Sheet>
   );
+}
+
+function DoneFooter(props: BottomSheetFooterProps): ReactElement {
+  const { t } = useTranslation();
+  return <SheetFooter {...props} label={t('common.done')} />;
 }
 
 interface SignatoryListProps extends EditorProps {
@@ -81,7 +87,7 @@ function SignatoryList({ editor, onEdit }: SignatoryListProps): ReactElement {
           </ChipGroup>
         </>
       )}
-      <FooterSpacer />
+      <SheetFooterSpacer />
     </>
   );
 }

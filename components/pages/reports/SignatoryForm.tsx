@@ -4,9 +4,10 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { Chip, ChipGroup } from '@/components/common/Chip';
-import { NAME_INPUT_PROPS } from '@/components/common/forms';
+import { NAME_INPUT_PROPS, NEXT_FIELD_PROPS } from '@/components/common/forms';
 import { Icon } from '@/components/common/Icon';
 import { LinkButton } from '@/components/common/LinkButton';
+import { PagedList } from '@/components/common/PagedList';
 import { TextField } from '@/components/common/TextField';
 import { useLanguage } from '@/components/common/useLanguage';
 import { TONES } from '@/constants/theme';
@@ -17,6 +18,8 @@ import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
 import type { Signatory } from '@/types/records';
 
 import { useSignatoryFields } from './useSignatoryFields';
+
+const INITIAL_COMPANY_COUNT = 6;
 
 interface SignatoryFormProps {
   signatory: Signatory;
@@ -40,7 +43,11 @@ export function SignatoryForm({ signatory, onDone }: SignatoryFormProps): ReactE
 
   return (
     <>
-      <TextField {...getFieldProps('role')} value={translateTerm(values.role, language)} />
+      <TextField
+        {...getFieldProps('role')}
+        {...NEXT_FIELD_PROPS}
+        value={translateTerm(values.role, language)}
+      />
       {isNameLocked ? (
         <Banner
           tone="warning"
@@ -55,7 +62,7 @@ export function SignatoryForm({ signatory, onDone }: SignatoryFormProps): ReactE
           />
         </Banner>
       ) : (
-        <TextField {...getFieldProps('name')} {...NAME_INPUT_PROPS} />
+        <TextField {...getFieldProps('name')} {...NAME_INPUT_PROPS} {...NEXT_FIELD_PROPS} />
       )}
       {user && values.name === '' && (
         <ChipGroup>
@@ -66,15 +73,18 @@ export function SignatoryForm({ signatory, onDone }: SignatoryFormProps): ReactE
           />
         </ChipGroup>
       )}
-      <TextField {...getFieldProps('company')} />
+      <TextField {...getFieldProps('company')} {...NEXT_FIELD_PROPS} />
       {suggestsCompanies && contractors.length > 0 && (
-        <ChipGroup>
-          {contractors.map(({ id, company }) => (
+        <PagedList
+          items={contractors}
+          initialCount={INITIAL_COMPANY_COUNT}
+          Container={ChipGroup}
+          renderItem={({ id, company }) => (
             <Chip key={id} label={company} onPress={() => updateValues({ company })} />
-          ))}
-        </ChipGroup>
+          )}
+        />
       )}
-      <TextField {...emailFieldProps} />
+      <TextField {...emailFieldProps} returnKeyType="done" onSubmitEditing={submitForm} />
       <Button label={t('common.save')} onPress={submitForm} />
     </>
   );

@@ -54,7 +54,7 @@ function TextSheetContent({ editor, field }: TextSheetProps): ReactElement {
         onChangeText={setValue}
         onSubmitEditing={isMultiline ? undefined : closeIfSaved}
       />
-      <Button label={t('reports.entries.done')} onPress={closeIfSaved} />
+      <Button label={t('common.done')} onPress={closeIfSaved} />
     </>
   );
 }

@@ -5,10 +5,13 @@ import { View } from 'react-native';
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import { ListRow } from '@/components/common/ListRow';
 import type { SheetState } from '@/components/common/Sheet';
+import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { translateTerm } from '@/domain/catalogues/reportTerms';
 import { formatLastSync, getMemberLabel } from '@/domain/members';
 import { hasOmissions, type ReportWarnings } from '@/domain/reportWarnings';
 import type { DefectListPreset } from '@/types/navigation';
+import { joinParts } from '@/utils/text';
 
 import type { EditorProps, SheetName } from './useReportEditor';
 
@@ -30,6 +33,7 @@ export function WarningsSheet({
   ...sheet
 }: WarningsSheetProps): ReactElement {
   const { t } = useTranslation();
+  const language = useLanguage();
   const navigation = useStackNavigation();
   const { report } = editor;
   const { projectId } = report;
@@ -55,9 +59,9 @@ export function WarningsSheet({
     else openDefects('overdue', report.scopeContractorId ?? undefined);
   }
 
-  function openMembers(): void {
+  function openProjectScreen(name: 'Members' | 'ProjectForm'): void {
     sheet.onClose();
-    navigation.navigate('Members', { projectId });
+    navigation.navigate(name, { projectId });
   }
 
   return (
@@ -89,7 +93,7 @@ export function WarningsSheet({
             tone="warning"
             title={t('reports.warnings.colleague', { name: getMemberLabel(member) })}
             subtitle={formatLastSync(member)}
-            onPress={openMembers}
+            onPress={() => openProjectScreen('Members')}
           />
         ))}
         {warnings.overdueCount > 0 && (
@@ -108,6 +112,15 @@ export function WarningsSheet({
             title={t('reports.warnings.buyer')}
             subtitle={t('reports.warnings.buyerHint')}
             onPress={() => openEditorSheet('signatories')}
+          />
+        )}
+        {warnings.unnamedRoles.length > 0 && (
+          <ListRow
+            icon="building"
+            tone="warning"
+            title={t('reports.warnings.unnamedParties')}
+            subtitle={joinParts(warnings.unnamedRoles.map((role) => translateTerm(role, language)))}
+            onPress={() => openProjectScreen('ProjectForm')}
           />
         )}
       </View>

@@ -57,18 +57,25 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
     t('reportPdf.version', { version: report.versionNumber }),
   ]);
   const header = <Header title={getReportTitle(report.kind, language)} subtitle={subtitle} />;
-  const mailButton = (
-    <Button
-      label={t('signedReport.mail.title')}
-      icon="mail"
-      isExpanded
-      onPress={() => navigation.navigate('ReportMail', { projectId, reportId })}
-    />
+  const footer = (
+    <>
+      <Button
+        label={t('common.done')}
+        variant="secondary"
+        onPress={() => navigation.popTo('ProjectHome', { projectId })}
+      />
+      <Button
+        label={t('signedReport.mail.title')}
+        icon="mail"
+        isExpanded
+        onPress={() => navigation.navigate('ReportMail', { projectId, reportId })}
+      />
+    </>
   );
 
   return (
     <>
-      <Screen header={header} footer={!isReadOnly && mailButton}>
+      <Screen header={header} footer={!isReadOnly && footer}>
         <ScrollContent>
           <VersionBanner report={report} />
           {isUnavailable && (

@@ -33,6 +33,7 @@ export function SummaryCard({ report, pdfFile, onOpen, children }: SummaryCardPr
   const language = useLanguage();
   const tables = useProjectTables(report.projectId);
   const unit = findRecord(tables.unit, report.scopeUnitId);
+  const defectCount = report.defectSnapshots.length;
   const contractorLabel = scopeContractorId
     ? (findRecord(tables.contractor, scopeContractorId)?.company ?? t('reports.deletedScope'))
     : t('signedReport.allContractors');
@@ -71,7 +72,7 @@ export function SummaryCard({ report, pdfFile, onOpen, children }: SummaryCardPr
           <Text variant="caption" color="secondaryText">
             {joinParts([
               kind === 'handover' && t(`reports.types.${report.type}`),
-              t('reports.defectCount', { count: report.defectSnapshots.length }),
+              defectCount > 0 && t('reports.defectCount', { count: defectCount }),
               report.language.toUpperCase(),
             ])}
           </Text>

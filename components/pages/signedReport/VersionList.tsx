@@ -22,7 +22,7 @@ interface VersionListProps {
 export function VersionList({ report, canCreateVersion }: VersionListProps): ReactElement {
   const { t } = useTranslation();
   const openReport = useOpenReport();
-  const [createVersion] = useNewVersion(report);
+  const createVersion = useNewVersion(report);
   const [confirmationSheet, openConfirmationSheet] = useSheet();
   const tables = useProjectTables(report.projectId);
   const previousVersion = findRecord(tables.report, report.previousReportId);

@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { Icon, type IconName } from '@/components/common/Icon';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
+import { useAnnouncement } from '@/components/common/useAnnouncement';
 import { type ColorName, SIZES, SPACING } from '@/constants/theme';
 import {
   getReportSyncStatus,
@@ -68,17 +69,18 @@ export function FinalisationRequirements({
     return { icon: 'cloudOff', text: t(`signing.finalise.awaits.${cause}`), color: 'warningText' };
   }
 
+  const signingRequirement = getSigningRequirement();
   const serverRequirement = findServerRequirement();
   const isSyncMostUrgent = syncStatus === 'refused' || (isComplete && serverRequirement !== null);
+  useAnnouncement(signingRequirement.text);
 
   return (
     <Touchable
-      aria-live="polite"
       onPress={() => (isSyncMostUrgent ? onShowSync() : onShowSignatories())}
       style={styles.container}
     >
       <View style={styles.lines}>
-        <RequirementLine {...getSigningRequirement()} />
+        <RequirementLine {...signingRequirement} />
         {serverRequirement && <RequirementLine {...serverRequirement} />}
       </View>
       <Icon name="chevronRight" size={20} color="secondaryText" />

@@ -25,7 +25,6 @@ import { SignatureSheet } from './SignatureSheet';
 import { SigningDocument } from './SigningDocument';
 import { SigningFooter } from './SigningFooter';
 import { SigningMenu } from './SigningMenu';
-import { useLeaveSigning } from './useLeaveSigning';
 import { usePreviewChange } from './usePreviewChange';
 import { useSignatureDrafts } from './useSignatureDrafts';
 import type { DocumentCanvasRef } from './viewer/DocumentCanvas';
@@ -36,7 +35,6 @@ const BOX_SCROLL_MARGIN = 190;
 export function SigningContent({ report, uri }: { report: Report; uri: string }): ReactElement {
   const { t } = useTranslation();
   const { projectId } = report;
-  const leaveSigning = useLeaveSigning();
   const tables = useProjectTables(projectId);
   const signatories = listSignatories(tables, report.id);
   const isProjectReadOnly = useIsReadOnly(projectId);
@@ -50,8 +48,10 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
   const [signatureSheet, openSignatureSheet] = useSheet();
   const [selectedId, setSelectedId] = useState<string>();
   const selectedSignatory = signatories.find(({ id }) => id === selectedId);
-  const [startVersion] = useNewVersion(report, (params) => leaveSigning('ReportEditor', params));
+  const startVersion = useNewVersion(report);
   const blocker = findBlocker();
+  const nextBox = findNextBox(report, signatories);
+  const nextSignatory = signatories.find(({ id }) => id === nextBox?.signatoryId);
 
   function findBlocker(): SigningBlocker | null {
     if (isProjectReadOnly) return 'accessEnded';
@@ -75,8 +75,13 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
   }
 
   function jumpToBoxes(): void {
-    const box = findNextBox(report, signatories);
-    if (box) documentRef.current?.scrollToPage(box.pageIndex, box.y - BOX_SCROLL_MARGIN);
+    if (!nextBox) return;
+    documentRef.current?.scrollToPage(nextBox.pageIndex, nextBox.y - BOX_SCROLL_MARGIN);
+  }
+
+  function openNextPad(): void {
+    jumpToBoxes();
+    if (nextSignatory) selectSignatory(nextSignatory);
   }
 
   function renderFooter(): ReactElement {
@@ -93,7 +98,9 @@ export function SigningContent({ report, uri }: { report: Report; uri: string })
       <SigningFooter
         report={report}
         signatories={signatories}
+        isNextBoxInView={pageIndex >= (nextBox?.pageIndex ?? 0)}
         onJumpToBoxes={jumpToBoxes}
+        onOpenNextPad={openNextPad}
         onShowSignatories={openListSheet}
         onStartVersion={startVersion}
       />

@@ -8,6 +8,7 @@ import { getErrorMessageKey } from '@/components/common/errorMessages';
 import { LinkButton } from '@/components/common/LinkButton';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useSheet } from '@/components/common/useSheet';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { SyncSheet } from '@/components/pages/sync/SyncSheet';
 import { SPACING } from '@/constants/theme';
 import { isSigningComplete } from '@/domain/signingStatus';
@@ -24,21 +25,27 @@ import { FinalisationSheet } from './FinalisationSheet';
 interface SigningFooterProps {
   report: Report;
   signatories: Signatory[];
+  isNextBoxInView: boolean;
   onJumpToBoxes(): void;
+  onOpenNextPad(): void;
   onShowSignatories(): void;
   onStartVersion(): void;
 }
 
-/** Finalise, what it waits for, and the jump to the boxes. */
+/** Finalise, what it waits for, and the way to the next signature. */
 export function SigningFooter({
   report,
   signatories,
+  isNextBoxInView,
   onJumpToBoxes,
+  onOpenNextPad,
   onShowSignatories,
   onStartVersion,
 }: SigningFooterProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
+  const navigation = useStackNavigation();
+  const isOffline = useAppSelector(({ sync }) => sync.connectionStatus === 'offline');
   const status = useAppSelector((state) => selectFinalisationStatus(state, report.id));
   const run = useAppSelector(({ finalisation }) => finalisation[report.id]);
   const [startFinalisation, isStarting] = useAsyncAction(() =>
@@ -47,8 +54,6 @@ export function SigningFooter({
   const { failedCount } = useSyncState(report.projectId);
   const [confirmationSheet, openConfirmationSheet] = useSheet();
   const [syncSheet, openSyncSheet] = useSheet();
-  const isComplete = isSigningComplete(signatories);
-  const isRetry = status === 'waiting' || status === 'failed';
 
   function renderStatus(): ReactElement {
     if (run?.status === 'running') return <FinalisationProgress step={run.step} />;
@@ -63,6 +68,23 @@ export function SigningFooter({
         </Banner>
       );
     }
+    if (status === 'waiting') {
+      return (
+        <Banner
+          tone="primary"
+          icon="clock"
+          title={t('signing.finalise.requested.title')}
+          message={t('signing.finalise.requested.message')}
+        >
+          {!isOffline && (
+            <>
+              <LinkButton color="primary" label={t('common.retry')} onPress={startFinalisation} />
+              <LinkButton color="primary" label={t('sync.details')} onPress={openSyncSheet} />
+            </>
+          )}
+        </Banner>
+      );
+    }
     return (
       <FinalisationRequirements
         report={report}
@@ -73,23 +95,38 @@ export function SigningFooter({
     );
   }
 
+  function renderActions(): ReactElement {
+    if (status === 'waiting' && !isStarting) {
+      const { projectId } = report;
+      return (
+        <Button
+          label={t('common.done')}
+          onPress={() => navigation.popTo('ProjectHome', { projectId })}
+        />
+      );
+    }
+    if (status === 'failed')
+      return <Button label={t('common.retry')} onPress={startFinalisation} />;
+    const finaliseProps = { label: t('signing.finalise.action'), onPress: openConfirmationSheet };
+    if (isSigningComplete(signatories)) {
+      return <Button {...finaliseProps} isLoading={isStarting || status === 'running'} />;
+    }
+    return (
+      <ButtonRow>
+        <Button
+          label={t(isNextBoxInView ? 'signing.sign' : 'signing.jump')}
+          isExpanded
+          onPress={isNextBoxInView ? onOpenNextPad : onJumpToBoxes}
+        />
+        <Button {...finaliseProps} variant="secondary" isDisabled />
+      </ButtonRow>
+    );
+  }
+
   return (
     <View style={styles.footer}>
-      {status === 'waiting' && (
-        <Banner tone="warning" icon="clock" message={t('signing.finalise.interrupted')} />
-      )}
       {renderStatus()}
-      <ButtonRow>
-        {!isComplete && <Button label={t('signing.jump')} isExpanded onPress={onJumpToBoxes} />}
-        <Button
-          label={t(isRetry ? 'common.retry' : 'signing.finalise.action')}
-          variant={isComplete ? 'primary' : 'secondary'}
-          isDisabled={!isComplete}
-          isLoading={isStarting || status === 'running'}
-          isExpanded={isComplete}
-          onPress={isRetry ? startFinalisation : openConfirmationSheet}
-        />
-      </ButtonRow>
+      {renderActions()}
       <FinalisationSheet
         {...confirmationSheet}
         report={report}

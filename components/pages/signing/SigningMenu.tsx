@@ -5,6 +5,7 @@ import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { MenuSheet } from '@/components/common/MenuSheet';
 import type { SheetState } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
+import { useAnnouncement } from '@/components/common/useAnnouncement';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useCancellation } from '@/components/common/useCancellation';
 import { useLanguage } from '@/components/common/useLanguage';
@@ -45,11 +46,12 @@ export function SigningMenu({
   const [shareCopy, isSharing] = useAsyncAction(() =>
     dispatch(shareProvisionalPdf(report, createSignal())),
   );
+  useAnnouncement(isSharing ? t('signing.menu.sharing') : undefined);
 
   return (
     <>
       {isSharing && (
-        <View role="status" aria-live="polite" style={styles.progress}>
+        <View role="status" style={styles.progress}>
           <ActivityIndicator color={COLORS.primary} />
           <Text variant="label" style={styles.progressText}>
             {t('signing.menu.sharing')}

@@ -3,12 +3,17 @@ import { act, fireEventAsync, screen, waitFor } from '@testing-library/react-nat
 import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
-import { createDraft, createReportRoutes } from '@/dev/testing/reportFactory';
+import {
+  createColleaguePreview,
+  createDraft,
+  createReportRoutes,
+} from '@/dev/testing/reportFactory';
 import {
   DOCUMENT_VIEWPORT,
   drawStroke,
   fireDocumentLayout,
   fireGesture,
+  listRenderedPages,
 } from '@/dev/testing/signingGestures';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 import { buildUpdate } from '@/domain/changes';
@@ -42,7 +47,7 @@ async function openSignaturePad({ isOnline = false } = {}) {
 async function openFirstBox() {
   await fireDocumentLayout();
   await pressButton('Aller aux signatures');
-  await pressButton(/Toucher pour signer/);
+  await pressButton('Faire signer');
 }
 
 async function signReport({ isOnline = false } = {}) {
@@ -74,29 +79,10 @@ async function killAndReopen({
   return renderScreen('Signing', params, { adapters });
 }
 
-/** Renders a colleague's report, whose only box is on the last of `pageCount` pages. */
-async function renderColleagueReport(
-  pageCount: number,
-  fields: Partial<Report> = {},
-  factory = new ProjectFactory(),
-) {
-  const { id: signatoryId } = factory.createRecord('signatory', { reportId: 'report-id' });
-  const box = { signatoryId, pageIndex: pageCount - 1, x: 0, y: 0, width: 200, height: 80 };
-  factory.createRecord('report', {
-    id: 'report-id',
-    authorId: 'colleague-id',
-    previewPdfKey: factory.createFile('pdf', Uint8Array.of(1)),
-    signatureBoxes: [box],
-    ...fields,
-  });
-  const params = { projectId: factory.projectId, reportId: 'report-id' };
-  await renderScreen('Signing', params, { factory });
-}
-
-async function listRenderedPages() {
-  await act(() => jest.advanceTimersByTimeAsync(1000));
-  await act(() => jest.advanceTimersByTimeAsync(1000));
-  return screen.getAllByTestId('PdfPageView').map(({ props }) => props);
+function renderColleagueReport(pageCount: number, fields: Partial<Report> = {}) {
+  const factory = new ProjectFactory();
+  const { id: reportId, projectId } = createColleaguePreview(factory, pageCount, fields);
+  return renderScreen('Signing', { projectId, reportId }, { factory });
 }
 
 describe('the pad', () => {
@@ -197,6 +183,15 @@ describe('Finalise', () => {
     expect(screen.getByRole('button', { name: 'Finaliser' })).toBeDisabled();
   });
 
+  it('leads back to the project while it waits for the network', async () => {
+    await signReport();
+    await confirmFinalisation();
+
+    await pressButton('Terminé');
+
+    expect(await screen.findByRole('button', { name: 'Menu du projet' })).toBeOnTheScreen();
+  });
+
   it('continues by itself when the network returns', async () => {
     const { store, routes, serverRoutes } = await signReport();
     await confirmFinalisation();
@@ -237,11 +232,27 @@ it('shares a provisional copy offline', async () => {
   );
 });
 
+it('does not return to the editor once the report has a signature', async () => {
+  const factory = new ProjectFactory({ siteManagementName: 'Atelier SA' });
+  factory.createRecord('defect');
+  const { id: reportId, projectId } = createDraft(factory).report;
+  await renderScreen('ReportEditor', { projectId, reportId }, { factory });
+  await pressButton('Aperçu et signatures');
+  await openFirstBox();
+  await drawStroke();
+
+  await pressButton('Confirmer');
+
+  await screen.findByText('Tous les signataires ont répondu.');
+  expect(screen.queryByText('Page de titre', { includeHiddenElements: true })).toBeNull();
+});
+
 it('names a newer version of the report', async () => {
   const factory = new ProjectFactory();
-  factory.createRecord('report', { previousReportId: 'report-id', versionNumber: 2 });
+  const { id: reportId, projectId } = createColleaguePreview(factory, 1);
+  factory.createRecord('report', { previousReportId: reportId, versionNumber: 2 });
 
-  await renderColleagueReport(1, {}, factory);
+  await renderScreen('Signing', { projectId, reportId }, { factory });
 
   expect(await screen.findByText('Version 2 en cours')).toBeOnTheScreen();
 });

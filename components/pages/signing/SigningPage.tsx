@@ -10,25 +10,29 @@ import { useFileUri } from '@/components/common/useFileUri';
 import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
+import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { hasSignature } from '@/domain/reportReadiness';
 import { getPdfFile } from '@/domain/reports';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
 
 import { SigningContent } from './SigningContent';
-import { useLeaveSigning } from './useLeaveSigning';
+import { useEditorRemoval } from './useEditorRemoval';
 
 export function SigningPage({ projectId, reportId }: StackParams['Signing']): ReactElement {
   const { t } = useTranslation();
-  const report = useProjectTables(projectId).report[reportId];
-  const leaveSigning = useLeaveSigning();
+  const navigation = useStackNavigation();
+  const tables = useProjectTables(projectId);
+  const report = tables.report[reportId];
   const [attemptCount, setAttemptCount] = useState(0);
+  useEditorRemoval(reportId, report !== undefined && hasSignature(tables, report));
 
   // A pull can also bring the result: from the author's device, or after a lost response.
   const shouldLeave = useIsFocused() && report?.status === 'signed';
   const openSignedReport = useEffectEvent(() => {
     showToast('success', t('signing.finalise.done'));
-    leaveSigning('SignedReport', { projectId, reportId });
+    navigation.replace('SignedReport', { projectId, reportId });
   });
   useEffect(() => {
     if (shouldLeave) openSignedReport();

@@ -54,6 +54,15 @@ describe('a cover with every party', () => {
   });
 });
 
+it('names the signatory of a party that the project does not name', async () => {
+  const factory = new ProjectFactory({ clientName: '' });
+  createDraft(factory).signatory.name = 'Şahin';
+
+  const [cover] = await readPdf((await buildFactoryPdf(factory)).bytes, 0.1);
+
+  expect(cover!.text).toMatch(/Maître de l’ouvrage Şahin\s+Base du contrat/);
+});
+
 it('does not call a major defect minor', async () => {
   const factory = new ProjectFactory();
   factory.createRecord('defect', { severity: 'major' });

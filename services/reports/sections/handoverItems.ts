@@ -9,6 +9,8 @@ import type { LabelledValue } from './parties';
 
 const BULLET_INDENT = 12;
 const MISSING_VALUE = '–';
+// A taller list may continue on the next page.
+const MAX_UNBROKEN_HEIGHT = 200;
 
 /** The label of each row is a term id or typed text. */
 function writeRowSection(
@@ -16,22 +18,31 @@ function writeRowSection(
   heading: string,
   rows: LabelledValue[],
 ): void {
-  rows.forEach(([term, value], index) => {
-    const label = translateTerm(term, report.language);
-    if (index === 0) layout.writeHeading(heading, layout.measureRow(label, value));
-    layout.writeRow(label, value);
-  });
+  if (rows.length === 0) return;
+  const translatedRows = rows.map(([term, value]): LabelledValue => [
+    translateTerm(term, report.language),
+    value,
+  ]);
+  const height = translatedRows.reduce((sum, row) => sum + layout.measureRow(...row), 0);
+  layout.writeHeading(heading, Math.min(height, MAX_UNBROKEN_HEIGHT));
+  for (const row of translatedRows) layout.writeRow(...row);
 }
 
 function writeDocuments({ layout, report, t }: ReportContext): void {
-  report.documents.forEach((term, index) => {
-    const label = translateTerm(term, report.language);
-    const block = layout.wrapParagraphs([['body', label]], CONTENT_WIDTH - BULLET_INDENT);
-    if (index === 0) layout.writeHeading(t('reports.fields.documents'), block.height);
+  if (report.documents.length === 0) return;
+  const blocks = report.documents.map((term) =>
+    layout.wrapParagraphs(
+      [['body', translateTerm(term, report.language)]],
+      CONTENT_WIDTH - BULLET_INDENT,
+    ),
+  );
+  const height = blocks.reduce((sum, block) => sum + block.height, 0);
+  layout.writeHeading(t('reports.fields.documents'), Math.min(height, MAX_UNBROKEN_HEIGHT));
+  for (const block of blocks) {
     layout.ensureSpace(block.height);
     layout.canvas.drawText('•', TEXT_STYLES.emphasis, { x: PAGE_MARGIN, y: layout.cursorY });
     layout.writeBlock(block, PAGE_MARGIN + BULLET_INDENT);
-  });
+  }
 }
 
 function writeRemarks({ layout, report, t }: ReportContext): void {

@@ -1,7 +1,13 @@
 import { ROLE_TERMS } from '@/domain/catalogues/reportTerms';
 import { findClearedHandover } from '@/domain/clearanceHandover';
 import { findRecord } from '@/domain/projectTables';
-import { BUYER_ROLE } from '@/domain/reportEntries';
+import {
+  BUYER_ROLE,
+  CLIENT_ROLE,
+  CONTRACTOR_ROLE,
+  SITE_MANAGEMENT_ROLE,
+} from '@/domain/reportEntries';
+import { getPartyName } from '@/domain/reportParties';
 import { getReportDate, listSignatories } from '@/domain/reports';
 import { getScopeLabel } from '@/domain/reportScope';
 import { formatDate } from '@/utils/dates';
@@ -52,17 +58,20 @@ function formatClearedHandover({ tables, report, t }: ReportContext): string {
 
 /** Returns the cover's rows that have a value. */
 export function listPartyRows(context: ReportContext): LabelledValue[] {
-  const { project, report, t } = context;
+  const { tables, project, report, t } = context;
   const { language, inspectionDate, inspectionLocation } = report;
   const rows: LabelledValue[] = [
     [
       t('reportPdf.works'),
       joinParts([t(`projects.buildingTypes.${project.buildingType}`), project.addressLine]),
     ],
-    [ROLE_TERMS['role:client'][language], project.clientName],
-    [ROLE_TERMS['role:buyer'][language], formatBuyers(context)],
-    [ROLE_TERMS['role:site_management'][language], project.siteManagementName],
-    [ROLE_TERMS['role:contractor'][language], formatScopeContractor(context)],
+    [ROLE_TERMS[CLIENT_ROLE][language], getPartyName(tables, report, CLIENT_ROLE)],
+    [ROLE_TERMS[BUYER_ROLE][language], formatBuyers(context)],
+    [
+      ROLE_TERMS[SITE_MANAGEMENT_ROLE][language],
+      getPartyName(tables, report, SITE_MANAGEMENT_ROLE),
+    ],
+    [ROLE_TERMS[CONTRACTOR_ROLE][language], formatScopeContractor(context)],
     [t('reports.fields.contractBasis'), t(`reports.contractBases.${report.contractBasis}`)],
     [
       t(

@@ -10,7 +10,6 @@ import { translateTerm } from '@/domain/catalogues/reportTerms';
 import type { MailCandidate } from '@/domain/reportMails';
 import { groupBy } from '@/utils/collections';
 import { formatDate } from '@/utils/dates';
-import { joinParts } from '@/utils/text';
 
 import type { ReportMailForm } from './useReportMailForm';
 
@@ -29,7 +28,8 @@ function RecipientRow({
   const isSelected = form.selectedEmails.includes(email);
   const mailTimestamp = form.mailTimestampsByEmail.get(email);
   const descriptionLines = [
-    joinParts([role && translateTerm(role, language), name && email]),
+    role && translateTerm(role, language),
+    name && email,
     mailTimestamp && t('signedReport.mail.alreadySent', { date: formatDate(mailTimestamp) }),
   ];
 

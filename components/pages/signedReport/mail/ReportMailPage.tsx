@@ -60,9 +60,7 @@ function ReportMailContent({ report }: { report: Report }): ReactElement {
   );
 
   if (sentMail) {
-    const closeButton = (
-      <Button label={t('contractorLinks.outcome.done')} isExpanded onPress={navigation.goBack} />
-    );
+    const closeButton = <Button label={t('common.done')} isExpanded onPress={navigation.goBack} />;
     return (
       <Screen header={header} footer={closeButton}>
         <MailOutcome report={report} mail={sentMail} onRevise={form.reviseMail} />

@@ -17,7 +17,7 @@ export interface PlanFraming {
   isRotated: boolean;
 }
 
-export interface FrameLimits {
+interface FrameLimits {
   width: number;
   minHeight: number;
   maxHeight: number;

@@ -18,8 +18,7 @@ function getPlanImage({ page }: InspectorApp) {
 /** Starts on the project's home and waits until the pages of `file` are listed. */
 export async function pickPlanFile(app: InspectorApp, file: InputFile) {
   await app.openTab('Plans');
-  await app.getButton('Importer des plans').click();
-  await app.chooseFile(app.getButton('Choisir un PDF'), file);
+  await app.chooseFile(app.getButton('Importer des plans'), file);
   await expect(app.getButton(/^Page 1 /)).toBeVisible({ timeout: PDF_TIMEOUT_MS });
 }
 

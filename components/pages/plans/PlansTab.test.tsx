@@ -10,12 +10,12 @@ async function openPlansTab(factory: ProjectFactory) {
   return context;
 }
 
-it('opens the import from the empty state', async () => {
-  const { user } = await openPlansTab(new ProjectFactory());
+it('opens the file picker from the empty state', async () => {
+  const { user, adapters } = await openPlansTab(new ProjectFactory());
 
   await user.press(screen.getByRole('button', { name: 'Importer des plans' }));
 
-  expect(await screen.findByRole('button', { name: 'Choisir un PDF' })).toBeVisible();
+  expect(adapters.pickers.pickPdf).toHaveBeenCalledTimes(1);
 });
 
 it('imports a page for the pressed floor without a plan', async () => {
@@ -26,7 +26,6 @@ it('imports a page for the pressed floor without a plan', async () => {
   adapters.pickers.pickPdf.mockResolvedValue(buildPickedDocument(await buildSourcePdf()));
 
   await user.press(await screen.findByRole('button', { name: 'Attique' }));
-  await user.press(screen.getByRole('button', { name: 'Choisir un PDF' }));
 
   expect(await screen.findByRole('button', { name: /^Page 1/ })).toHaveTextContent(/Attique/);
 });

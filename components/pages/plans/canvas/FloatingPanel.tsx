@@ -33,8 +33,7 @@ export function FloatingPanel({
 }: FloatingPanelProps): ReactElement {
   const revealPosition = useContext(RevealContext);
   const bottom = useSafeAreaInsets().bottom + SPACING.lg;
-  const [height, setHeight] = useState(0);
-  const coveredHeight = bottom + height + (hasGrip ? GRIP_OFFSET : 0);
+  const [coveredHeight, setCoveredHeight] = useState(0);
   const { x, y } = position ?? {};
 
   // Also on focus, since a defect's screen returns here to show a marker that may be out of view.
@@ -46,7 +45,7 @@ export function FloatingPanel({
 
   function handleLayout({ nativeEvent: { layout } }: LayoutChangeEvent): void {
     // A hidden screen can report an empty layout.
-    if (layout.height > 0) setHeight(layout.height);
+    if (layout.height > 0) setCoveredHeight(bottom + layout.height + (hasGrip ? GRIP_OFFSET : 0));
   }
 
   return (

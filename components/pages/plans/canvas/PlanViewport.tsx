@@ -47,7 +47,7 @@ function PlanLoader({
     const failure = hasRenderError ? 'renderError' : 'notDownloaded';
     return (
       <EmptyState
-        illustration="plan"
+        illustration={hasRenderError ? 'barrier' : 'cloud'}
         title={t(`planCanvas.${failure}.title`)}
         message={t(`planCanvas.${failure}.message`)}
       >

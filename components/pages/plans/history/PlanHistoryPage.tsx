@@ -64,7 +64,7 @@ export function PlanHistoryPage({ projectId, floorId }: StackParams['PlanHistory
           >
             {!isReadOnly && (
               <Button
-                label={t('plans.import.title')}
+                label={t('planViewer.menu.importRevision')}
                 icon="add"
                 variant="secondary"
                 onPress={() => navigation.navigate('PlanImport', { projectId, floorId })}

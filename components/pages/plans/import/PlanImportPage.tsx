@@ -60,7 +60,7 @@ export function PlanImportPage({ projectId, floorId }: StackParams['PlanImport']
   return (
     <Screen header={header}>
       <EmptyState
-        illustration={state.status === 'refused' ? 'search' : 'plan'}
+        illustration={state.status === 'refused' ? 'barrier' : 'plan'}
         title={t(`${textKey}.title`)}
         message={t(`${textKey}.message`)}
       >

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
@@ -23,6 +23,7 @@ interface PlanSource {
   cancelReading(): void;
 }
 
+/** Opens the picker on mounting. */
 export function usePlanSource(): PlanSource {
   const { fileSystem, pickers } = useAdapters();
   const [state, setState] = useState<PlanSourceState>({ status: 'empty' });
@@ -52,6 +53,9 @@ export function usePlanSource(): PlanSource {
       if (!(error instanceof ImportCancelledError)) throw error;
     }
   });
+
+  const pickFirstFile = useEffectEvent(pickFile);
+  useEffect(() => void pickFirstFile(), []);
 
   return { state, pickFile, cancelReading };
 }

@@ -3,9 +3,10 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Text } from '@/components/common/Text';
-import { SPACING } from '@/constants/theme';
+import { MAX_FONT_SCALE, SPACING } from '@/constants/theme';
 import type { Point } from '@/domain/planGeometry';
 import type { PlanPage } from '@/domain/plans';
+import { clampValue } from '@/domain/viewTransform';
 
 import { ReferenceMark } from './ReferenceMark';
 import { PageExtract } from '../PageExtract';
@@ -31,7 +32,7 @@ export function AlignmentPanel({
   const { t } = useTranslation();
   const { fontScale } = useWindowDimensions();
   // A height that followed the text would resize the plan, which resets its zoom.
-  const height = EXTRACT_SIZE * Math.max(1, fontScale);
+  const height = EXTRACT_SIZE * clampValue(fontScale, [1, MAX_FONT_SCALE]);
 
   function getHint(): string {
     if (isMarked) return t('planRevisions.alignment.hint.adjust');

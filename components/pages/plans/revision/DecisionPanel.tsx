@@ -39,7 +39,6 @@ export function DecisionPanel({
       <View style={styles.buttons}>
         <Button
           label={t('planRevisions.align')}
-          icon="arrowMove"
           variant="secondary"
           isExpanded
           isDisabled={isDisabled || isSaving}
@@ -47,7 +46,6 @@ export function DecisionPanel({
         />
         <Button
           label={t('planRevisions.confirm')}
-          icon="checkCircle"
           variant="secondary"
           isExpanded
           isDisabled={isDisabled}

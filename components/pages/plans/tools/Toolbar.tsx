@@ -50,7 +50,7 @@ function ToolButton({ tool, tools }: { tool: Tool; tools: PlanTools }): ReactEle
       aria-label={isDisabled ? t('planTools.scaleRequired.toolLabel', { name }) : name}
       aria-selected={isSelected}
       onPress={() => (isSelected ? closeTool() : openTool(tool))}
-      style={[styles.button, isSelected && styles.selected, isDisabled && styles.disabled]}
+      style={[styles.button, isSelected ? styles.selected : isDisabled && styles.disabled]}
     >
       <Icon name={TOOL_ICONS[tool]} color={isSelected ? 'inverseText' : 'primary'} />
     </Touchable>

@@ -98,6 +98,18 @@ it('keeps the first point through a zoom in mid-drawing', async () => {
   expect(screen.getByText('3.00 m')).toBeOnTheScreen();
 });
 
+it('zooms in to keep a point above the panel that would cover it', async () => {
+  await renderViewer(SCALE);
+  await pressButton('Distance');
+  await tapPositions([0.5, 0.75]);
+
+  await fireEventAsync(screen.getByText('Touchez le point d’arrivée.'), 'layout', {
+    nativeEvent: { layout: { height: 150 } },
+  });
+
+  expect(await screen.findByLabelText('Afficher tout le plan')).toBeOnTheScreen();
+});
+
 it('saves the dragged end of a selected distance', async () => {
   await renderViewer(SCALE, { kind: 'distance' });
   await tapPositions([0.5, 0.5]);

@@ -1,9 +1,11 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
 import { LinkButton } from '@/components/common/LinkButton';
 import { Tag } from '@/components/common/Tag';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { SPACING } from '@/constants/theme';
 import { isOpen } from '@/domain/defects';
 import { EMPTY_FILTER } from '@/domain/planFilters';
 import { useIsReadOnly } from '@/services/redux/hooks';
@@ -31,7 +33,9 @@ export function CardActions({
   if (!filterState.shownDefects.some((shown) => shown.defect.id === defectId)) {
     return (
       <ActionRow>
-        <Tag tone="warning" icon="filter" label={t('planViewer.filter.hidden')} />
+        <View style={styles.tag}>
+          <Tag tone="warning" icon="filter" label={t('planViewer.filter.hidden')} />
+        </View>
         <LinkButton
           label={t('planViewer.filter.reset')}
           onPress={() => filterState.setFilter(EMPTY_FILTER)}
@@ -54,13 +58,15 @@ export function CardActions({
           onPress={() => navigation.navigate('Reinspection', { projectId, defectId })}
         />
       )}
-      {defect.status !== 'fix_reported' && (
-        <LinkButton
-          icon="arrowRight"
-          label={t('planViewer.openDefect')}
-          onPress={() => navigation.navigate('Defect', { projectId, defectId })}
-        />
-      )}
+      <LinkButton
+        icon="arrowRight"
+        label={t('planViewer.openDefect')}
+        onPress={() => navigation.navigate('Defect', { projectId, defectId })}
+      />
     </ActionRow>
   );
 }
+
+const styles = StyleSheet.create({
+  tag: { paddingVertical: SPACING.sm },
+});

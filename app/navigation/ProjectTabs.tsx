@@ -5,14 +5,16 @@ import { StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon } from '@/components/common/Icon';
+import { Text } from '@/components/common/Text';
 import { ContractorsTab } from '@/components/pages/contractors/ContractorsTab';
 import { PlansTab } from '@/components/pages/plans/PlansTab';
 import { ReportsTab } from '@/components/pages/reports/ReportsTab';
 import { UnitsTab } from '@/components/pages/units/UnitsTab';
-import { COLORS, TYPOGRAPHY } from '@/constants/theme';
+import { COLORS, SPACING } from '@/constants/theme';
 import type { ProjectParams } from '@/types/navigation';
 
-const TAB_BAR_HEIGHT = 58;
+const TAB_BAR_HEIGHT = 60;
+const MAX_LABEL_SCALE = 1.3;
 
 const TABS = [
   { name: 'units', icon: 'building', Page: UnitsTab },
@@ -23,6 +25,27 @@ const TABS = [
 
 const Tab = createBottomTabNavigator();
 
+function renderTabLabel({
+  focused,
+  children,
+}: {
+  focused: boolean;
+  children: string;
+}): ReactElement {
+  return (
+    <Text
+      variant="captionMedium"
+      color={focused ? 'primary' : 'secondaryText'}
+      numberOfLines={1}
+      adjustsFontSizeToFit
+      maxFontSizeMultiplier={MAX_LABEL_SCALE}
+      style={styles.label}
+    >
+      {children}
+    </Text>
+  );
+}
+
 export function ProjectTabs({ projectId }: ProjectParams): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
@@ -31,11 +54,8 @@ export function ProjectTabs({ projectId }: ProjectParams): ReactElement {
     <Tab.Navigator
       screenOptions={{
         headerShown: false,
-        tabBarActiveTintColor: COLORS.primary,
-        tabBarInactiveTintColor: COLORS.secondaryText,
-        tabBarAllowFontScaling: false,
         tabBarLabelPosition: 'below-icon',
-        tabBarLabelStyle: TYPOGRAPHY.captionMedium,
+        tabBarLabel: renderTabLabel,
         tabBarStyle: [styles.tabBar, { height: TAB_BAR_HEIGHT + insets.bottom }],
       }}
     >
@@ -64,4 +84,11 @@ export function ProjectTabs({ projectId }: ProjectParams): ReactElement {
 
 const styles = StyleSheet.create({
   tabBar: { elevation: 0, borderTopColor: COLORS.divider },
+  // Extends into the tab's padding.
+  label: {
+    alignSelf: 'stretch',
+    maxWidth: '110%',
+    marginHorizontal: -SPACING.xs,
+    textAlign: 'center',
+  },
 });

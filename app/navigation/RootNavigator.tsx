@@ -19,7 +19,7 @@ import { UndoBarHost } from '@/components/pages/reinspection/UndoBarHost';
 import { SettingsPage } from '@/components/pages/settings/SettingsPage';
 import { SignInPage } from '@/components/pages/signIn/SignInPage';
 import { useFinalisationQueue } from '@/components/pages/signing/useFinalisationQueue';
-import { COLORS, FONTS } from '@/constants/theme';
+import { COLORS } from '@/constants/theme';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
 import { findDraftRoutes, removeClosedFormDrafts } from '@/services/redux/thunks/formDrafts';
 import type { StackParams } from '@/types/navigation';
@@ -58,8 +58,6 @@ const NAVIGATION_THEME: Theme = {
     background: COLORS.background,
     card: COLORS.surface,
   },
-  // Each weight is a font family of its own.
-  fonts: { ...DefaultTheme.fonts, medium: { fontFamily: FONTS.medium, fontWeight: 'normal' } },
 };
 
 const Stack = createNativeStackNavigator<StackParams>();

@@ -9,7 +9,7 @@ import { Text } from './Text';
 import { useAnnouncement } from './useAnnouncement';
 
 const VERTICAL_PADDING = 10;
-const MIN_MESSAGE_WIDTH = 176;
+const MIN_BODY_WIDTH = 196;
 
 interface BannerProps extends PropsWithChildren {
   tone: Tone;
@@ -33,10 +33,10 @@ export function Banner({
 
   return (
     <View style={[styles.banner, { backgroundColor: COLORS[background] }]}>
-      <View style={title ? styles.iconBesideTitle : null}>
-        <Icon name={icon} size={20} color={foreground} />
-      </View>
       <View style={styles.body}>
+        <View style={title ? styles.iconBesideTitle : null}>
+          <Icon name={icon} size={20} color={foreground} />
+        </View>
         <View style={styles.content}>
           {title ? (
             <Text variant="heading" color={foreground}>
@@ -48,8 +48,8 @@ export function Banner({
           </Text>
           {children ? <View style={styles.links}>{children}</View> : null}
         </View>
-        {action && <LinkButton {...action} color={foreground} />}
       </View>
+      {action && <LinkButton {...action} color={foreground} />}
     </View>
   );
 }
@@ -57,20 +57,22 @@ export function Banner({
 const styles = StyleSheet.create({
   banner: {
     flexDirection: 'row',
+    flexWrap: 'wrap',
     alignItems: 'center',
-    gap: SPACING.md,
+    justifyContent: 'flex-end',
+    columnGap: SPACING.md,
     paddingHorizontal: SPACING.lg,
     borderRadius: RADII.card,
   },
-  iconBesideTitle: { alignSelf: 'flex-start', marginTop: VERTICAL_PADDING + 1 },
   body: {
-    flex: 1,
+    flexGrow: 1,
+    flexBasis: MIN_BODY_WIDTH,
     flexDirection: 'row',
-    flexWrap: 'wrap',
     alignItems: 'center',
-    columnGap: SPACING.md,
+    gap: SPACING.md,
   },
-  content: { flexGrow: 1, flexBasis: MIN_MESSAGE_WIDTH, paddingVertical: VERTICAL_PADDING },
+  iconBesideTitle: { alignSelf: 'flex-start', marginTop: VERTICAL_PADDING + 1 },
+  content: { flex: 1, paddingVertical: VERTICAL_PADDING },
   // The touch targets of the links extend into the padding.
   links: {
     flexDirection: 'row',

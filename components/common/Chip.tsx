@@ -17,6 +17,8 @@ interface ChipProps {
   /** `radio` for one of several exclusive choices. */
   selectionRole?: 'checkbox' | 'radio';
   leading?: ReactNode;
+  /** Limits a label that a user typed, in a row that scrolls and so has no width. */
+  isTruncated?: boolean;
   onLayout?: ViewProps['onLayout'];
 }
 
@@ -27,6 +29,7 @@ export function Chip({
   isSelected,
   selectionRole = 'checkbox',
   leading,
+  isTruncated = false,
   onLayout,
 }: ChipProps): ReactElement {
   return (
@@ -36,10 +39,15 @@ export function Chip({
       hitSlop={HIT_SLOP}
       onPress={() => onPress()}
       onLayout={onLayout}
-      style={[styles.chip, isSelected && styles.selectedChip]}
+      style={[styles.chip, isTruncated && styles.truncatedChip, isSelected && styles.selectedChip]}
     >
       {leading}
-      <Text variant="label" color={isSelected ? 'inverseText' : 'text'} style={styles.label}>
+      <Text
+        variant="label"
+        color={isSelected ? 'inverseText' : 'text'}
+        numberOfLines={isTruncated ? 1 : undefined}
+        style={styles.label}
+      >
         {label}
       </Text>
     </Touchable>
@@ -138,6 +146,7 @@ const styles = StyleSheet.create({
     borderColor: COLORS.divider,
     backgroundColor: COLORS.surface,
   },
+  truncatedChip: { maxWidth: 296 },
   selectedChip: { borderColor: COLORS.primary, backgroundColor: COLORS.primary },
   selectChip: { maxWidth: 220, alignItems: 'stretch', gap: 0, paddingHorizontal: 0 },
   selectButton: {

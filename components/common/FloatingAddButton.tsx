@@ -14,11 +14,21 @@ export const FLOATING_BUTTON_INSET = BUTTON_SIZE + 2 * SPACING.lg;
 interface FloatingAddButtonProps {
   label: string;
   onPress(): void;
+  /** The safe area's inset, if the parent extends under the home indicator. */
+  bottomInset?: number;
 }
 
-export function FloatingAddButton({ label, onPress }: FloatingAddButtonProps): ReactElement {
+export function FloatingAddButton({
+  label,
+  onPress,
+  bottomInset = 0,
+}: FloatingAddButtonProps): ReactElement {
   return (
-    <Touchable aria-label={label} onPress={() => onPress()} style={styles.button}>
+    <Touchable
+      aria-label={label}
+      onPress={() => onPress()}
+      style={[styles.button, { bottom: bottomInset + SPACING.lg }]}
+    >
       <Icon name="add" color="inverseText" />
     </Touchable>
   );
@@ -29,7 +39,6 @@ const styles = StyleSheet.create({
     ...SHADOWS.floating,
     position: 'absolute',
     right: SPACING.lg,
-    bottom: SPACING.lg,
     width: BUTTON_SIZE,
     height: BUTTON_SIZE,
     alignItems: 'center',

@@ -1,5 +1,7 @@
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { View } from 'react-native';
+
+import type { Tone } from '@/constants/theme';
 
 import type { IconName } from './Icon';
 import { ListRow } from './ListRow';
@@ -12,17 +14,24 @@ interface MenuAction {
   value?: string;
   isDestructive?: boolean;
   isHidden?: boolean;
+  /** The `subtitle` should give the reason. */
+  isDisabled?: boolean;
   onSelect(): void;
 }
 
-interface MenuSheetProps extends SheetState {
+interface MenuSheetProps extends SheetState, PropsWithChildren {
   title: string;
   subtitle?: string;
   actions: MenuAction[];
 }
 
-/** A sheet that closes and runs the selected action. */
-export function MenuSheet({ actions, ...sheetProps }: MenuSheetProps): ReactElement {
+function getTone({ isDisabled, isDestructive }: MenuAction): Tone {
+  if (isDisabled) return 'neutral';
+  return isDestructive ? 'error' : 'primary';
+}
+
+/** A sheet that closes and runs the selected action. `children` precede the actions. */
+export function MenuSheet({ actions, children, ...sheetProps }: MenuSheetProps): ReactElement {
   function selectAction({ onSelect }: MenuAction): void {
     sheetProps.onClose();
     onSelect();
@@ -30,6 +39,7 @@ export function MenuSheet({ actions, ...sheetProps }: MenuSheetProps): ReactElem
 
   return (
     <Sheet {...sheetProps}>
+      {children}
       <View>
         {actions
           .filter(({ isHidden }) => !isHidden)
@@ -40,8 +50,8 @@ export function MenuSheet({ actions, ...sheetProps }: MenuSheetProps): ReactElem
               title={action.title}
               subtitle={action.subtitle}
               value={action.value}
-              tone={action.isDestructive ? 'error' : 'primary'}
-              onPress={() => selectAction(action)}
+              tone={getTone(action)}
+              onPress={action.isDisabled ? undefined : () => selectAction(action)}
             />
           ))}
       </View>

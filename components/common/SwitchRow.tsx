@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { Pressable } from 'react-native';
 import { Switch } from 'react-native-paper';
 
 import { COLORS } from '@/constants/theme';
@@ -22,17 +23,24 @@ export function SwitchRow({
   ...rowProps
 }: SwitchRowProps): ReactElement {
   return (
-    <ListRow
-      {...rowProps}
-      trailing={
-        <Switch
-          accessibilityLabel={rowProps.title}
-          color={COLORS.primary}
-          value={value}
-          disabled={isDisabled}
-          onValueChange={onChange}
-        />
-      }
-    />
+    // The switch alone is smaller than a touch target. A screen reader still operates the switch.
+    <Pressable
+      accessible={false}
+      tabIndex={-1}
+      onPress={isDisabled ? undefined : () => onChange(!value)}
+    >
+      <ListRow
+        {...rowProps}
+        trailing={
+          <Switch
+            accessibilityLabel={rowProps.title}
+            color={COLORS.primary}
+            value={value}
+            disabled={isDisabled}
+            onValueChange={onChange}
+          />
+        }
+      />
+    </Pressable>
   );
 }

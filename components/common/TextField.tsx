@@ -3,7 +3,14 @@ import { type ReactElement, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, TextInput, type TextInputProps } from 'react-native';
 
-import { COLORS, INPUT_TEXT_STYLE, MAX_FONT_SCALE, TYPOGRAPHY } from '@/constants/theme';
+import {
+  COLORS,
+  FONTS,
+  INPUT_TEXT_STYLE,
+  MAX_FONT_SCALE,
+  SPACING,
+  TYPOGRAPHY,
+} from '@/constants/theme';
 
 import { FieldFrame } from './FieldFrame';
 import { useIsInSheet } from './Sheet';
@@ -11,9 +18,11 @@ import { useIsInSheet } from './Sheet';
 export interface TextFieldProps extends Omit<TextInputProps, 'style' | 'onFocus' | 'onBlur'> {
   label: string;
   error?: string;
+  /** Shows large, spaced digits. */
+  isCode?: boolean;
 }
 
-export function TextField({ label, error, ...inputProps }: TextFieldProps): ReactElement {
+export function TextField({ label, error, isCode, ...inputProps }: TextFieldProps): ReactElement {
   const { t } = useTranslation();
   const [isFocused, setIsFocused] = useState(false);
   const inputRef = useRef<TextInput | null>(null);
@@ -38,7 +47,11 @@ export function TextField({ label, error, ...inputProps }: TextFieldProps): Reac
           placeholderTextColor={COLORS.secondaryText}
           onFocus={() => setIsFocused(true)}
           onBlur={() => setIsFocused(false)}
-          style={[styles.input, inputProps.multiline && styles.multilineInput]}
+          style={[
+            styles.input,
+            inputProps.multiline && styles.multilineInput,
+            isCode && styles.codeInput,
+          ]}
           {...inputProps}
         />
       </FieldFrame>
@@ -48,5 +61,10 @@ export function TextField({ label, error, ...inputProps }: TextFieldProps): Reac
 
 const styles = StyleSheet.create({
   input: { ...INPUT_TEXT_STYLE, minHeight: TYPOGRAPHY.bodyLarge.lineHeight },
+  codeInput: {
+    fontFamily: FONTS.medium,
+    fontSize: TYPOGRAPHY.display.fontSize,
+    letterSpacing: SPACING.sm,
+  },
   multilineInput: { minHeight: 66, textAlignVertical: 'top' },
 });

@@ -22,6 +22,8 @@ type ToastType = keyof typeof TOAST_TYPES;
 // Clears a screen's footer and the tab bar.
 const BOTTOM_OFFSET = SIZES.button + 3 * SPACING.md;
 
+const MAX_SHORT_MESSAGE_LENGTH = 28;
+
 const NO_ANIMATION = { type: 'timing', duration: 0 } as const;
 
 let openSheetCount = 0;
@@ -57,7 +59,11 @@ function renderToast({ type, text1, isVisible }: ToastConfigParams<unknown>): Re
   return (
     <View
       aria-hidden={!isVisible}
-      style={[styles.toast, type === 'error' ? styles.error : styles.notice]}
+      style={[
+        styles.toast,
+        text1.length <= MAX_SHORT_MESSAGE_LENGTH && styles.shortToast,
+        type === 'error' && styles.errorToast,
+      ]}
     >
       <Icon name={icon} size={20} color="inverseText" />
       <Text variant="label" color="inverseText" style={styles.message}>
@@ -104,10 +110,12 @@ const styles = StyleSheet.create({
     gap: SPACING.sm,
     paddingHorizontal: SPACING.lg,
     paddingVertical: SPACING.md,
+    marginHorizontal: SPACING.lg,
     borderRadius: RADII.card,
+    backgroundColor: COLORS.text,
   },
   // Narrow enough to leave the floating button in view.
-  notice: { marginHorizontal: FLOATING_BUTTON_INSET - SPACING.sm, backgroundColor: COLORS.text },
-  error: { marginHorizontal: SPACING.lg, backgroundColor: COLORS.error },
+  shortToast: { marginHorizontal: FLOATING_BUTTON_INSET - SPACING.sm },
+  errorToast: { backgroundColor: COLORS.error },
   message: { flexShrink: 1 },
 });

@@ -1,11 +1,10 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import { Banner } from '@/components/common/Banner';
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
-import { ListRow } from '@/components/common/ListRow';
-import { Sheet, type SheetState } from '@/components/common/Sheet';
+import { MenuSheet } from '@/components/common/MenuSheet';
+import type { SheetState } from '@/components/common/Sheet';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useSheet } from '@/components/common/useSheet';
 import { getReasonKey } from '@/components/pages/sync/entryDescriptions';
@@ -29,55 +28,54 @@ export function MemberMenu({ member, ...menu }: MemberMenuProps): ReactElement {
   const { projectId, invitation } = member;
   const name = getMemberLabel(member);
   const hasAccount = member.status === 'active';
+  const isRefused = member.status === 'refused';
 
   const [removeColleague] = useAsyncAction(() => dispatch(removeMember(member)));
-  const [retryInvitation] = useAsyncAction((entryId: number) =>
-    dispatch(retryFailedEntries(projectId, entryId)),
-  );
-
-  function selectAction(action: () => void): void {
-    menu.onClose();
-    action();
-  }
+  const [retryInvitation] = useAsyncAction(async () => {
+    if (invitation) await dispatch(retryFailedEntries(projectId, invitation.id));
+  });
 
   return (
     <>
-      <Sheet {...menu} title={name} subtitle={member.name ? member.email : undefined}>
-        {invitation?.errorCode ? (
-          <>
-            <Banner tone="error" icon="error" message={t(getReasonKey(invitation.errorCode))} />
-            <View>
-              <ListRow
-                icon="arrowSync"
-                title={t('common.retry')}
-                onPress={() => selectAction(() => retryInvitation(invitation.id))}
-              />
-              <ListRow
-                icon="delete"
-                tone="error"
-                title={t('members.discardInvitation')}
-                onPress={() => selectAction(removeColleague)}
-              />
-            </View>
-          </>
-        ) : (
-          <View>
-            <ListRow
-              icon="arrowSwap"
-              tone={hasAccount ? 'primary' : 'neutral'}
-              title={t('members.transfer.action')}
-              subtitle={hasAccount ? undefined : t('members.transfer.accountRequired')}
-              onPress={hasAccount ? () => selectAction(openTransferSheet) : undefined}
-            />
-            <ListRow
-              icon="personDelete"
-              tone="error"
-              title={t('members.removal.action')}
-              onPress={() => selectAction(openRemovalSheet)}
-            />
-          </View>
+      <MenuSheet
+        {...menu}
+        title={name}
+        subtitle={member.name ? member.email : undefined}
+        actions={[
+          {
+            icon: 'arrowSync',
+            title: t('common.retry'),
+            isHidden: !isRefused,
+            onSelect: retryInvitation,
+          },
+          {
+            icon: 'delete',
+            title: t('members.discardInvitation'),
+            isDestructive: true,
+            isHidden: !isRefused,
+            onSelect: removeColleague,
+          },
+          {
+            icon: 'arrowSwap',
+            title: t('members.transfer.action'),
+            subtitle: hasAccount ? undefined : t('members.transfer.accountRequired'),
+            isDisabled: !hasAccount,
+            isHidden: isRefused,
+            onSelect: openTransferSheet,
+          },
+          {
+            icon: 'personDelete',
+            title: t('members.removal.action'),
+            isDestructive: true,
+            isHidden: isRefused,
+            onSelect: openRemovalSheet,
+          },
+        ]}
+      >
+        {isRefused && (
+          <Banner tone="error" icon="error" message={t(getReasonKey(invitation?.errorCode))} />
         )}
-      </Sheet>
+      </MenuSheet>
       <TransferSheet {...transferSheet} member={member} />
       <ConfirmationSheet
         {...removalSheet}

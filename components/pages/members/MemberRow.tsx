@@ -26,14 +26,17 @@ interface MemberRowProps {
 export function MemberRow({ member, onPress }: MemberRowProps): ReactElement {
   const { t } = useTranslation();
   const { name, email, role, status, isCurrentUser } = member;
-  const activity = formatLastSync(member);
 
   const content = (
     <>
       <MemberAvatar member={member} />
       <View style={styles.details}>
         <View>
-          <Text variant="heading" numberOfLines={2}>
+          <Text
+            variant="heading"
+            numberOfLines={name ? 2 : 1}
+            ellipsizeMode={name ? 'tail' : 'middle'}
+          >
             {getMemberLabel(member)}
           </Text>
           {name ? (
@@ -55,7 +58,7 @@ export function MemberRow({ member, onPress }: MemberRowProps): ReactElement {
         </View>
         {status === 'active' && (
           <Text variant="caption" color="secondaryText">
-            {activity}
+            {formatLastSync(member)}
           </Text>
         )}
       </View>

@@ -51,6 +51,7 @@ export function MembersPage({ projectId }: ProjectParams): ReactElement {
   return (
     <Screen
       header={<Header title={t('members.title')} subtitle={project.name} />}
+      hasBottomInset={false}
       footer={
         canManage && (
           <Button
@@ -63,7 +64,7 @@ export function MembersPage({ projectId }: ProjectParams): ReactElement {
       }
     >
       <SyncBanner projectId={projectId} />
-      <ScrollContent>
+      <ScrollContent hasBottomInset={!canManage}>
         <SectionHeader title={t('members.count', { count: members.length })} />
         <ListCard>
           {members.map((member) => (

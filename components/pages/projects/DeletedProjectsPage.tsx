@@ -22,7 +22,7 @@ export function DeletedProjectsPage(): ReactElement {
   const { t } = useTranslation();
   const pendingDeletionCount = useAppSelector(selectPendingDeletionCount);
   return (
-    <Screen header={<Header title={t('projects.deleted.title')} />}>
+    <Screen header={<Header title={t('projects.deleted.title')} />} hasBottomInset={false}>
       {/* The key reloads the list once a queued deletion is sent. */}
       <DeletedProjectList key={pendingDeletionCount} pendingDeletionCount={pendingDeletionCount} />
     </Screen>
@@ -85,7 +85,7 @@ function DeletedProjectList({
     );
   }
   return (
-    <ScrollContent>
+    <ScrollContent hasBottomInset>
       <Banner
         tone="primary"
         icon="info"

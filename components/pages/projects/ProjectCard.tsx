@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import Blueprint from '@/assets/illustrations/blueprint.svg';
 import { Icon } from '@/components/common/Icon';
 import { Skeleton, SkeletonBlock, SkeletonLines } from '@/components/common/Skeleton';
 import { StoredImage } from '@/components/common/StoredImage';
@@ -26,7 +27,12 @@ export function ProjectCard({ project }: { project: Project }): ReactElement {
           <StoredImage projectId={project.id} fileKey={project.photoKey} style={styles.photo} />
         ) : (
           <View style={styles.missingPhoto}>
-            <Icon name="building" size={40} color="primary" />
+            <View aria-hidden style={StyleSheet.absoluteFill}>
+              <Blueprint width="100%" height="100%" />
+            </View>
+            <View>
+              <Icon name="building" size={40} color="inverseText" />
+            </View>
           </View>
         )}
         <View style={styles.body}>
@@ -77,7 +83,7 @@ const styles = StyleSheet.create({
     height: 88,
     alignItems: 'center',
     justifyContent: 'center',
-    backgroundColor: COLORS.primaryTile,
+    backgroundColor: COLORS.primary,
   },
   body: { gap: SPACING.sm, padding: SPACING.lg, paddingTop: SPACING.md },
 });

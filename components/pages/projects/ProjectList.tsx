@@ -2,6 +2,7 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { type ReactElement, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { EmptyState } from '@/components/common/EmptyState';
 import { FLOATING_BUTTON_INSET } from '@/components/common/FloatingAddButton';
@@ -15,6 +16,7 @@ import { ProjectCard } from './ProjectCard';
 
 export function ProjectList({ projects }: { projects: Project[] }): ReactElement {
   const { t } = useTranslation();
+  const insets = useSafeAreaInsets();
   const [query, setQuery] = useState('');
   const listRef = useRef<FlashListRef<Project>>(null);
   const matchingProjects = projects.filter(({ name, addressLine, clientName }) =>
@@ -50,7 +52,7 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
           maintainVisibleContentPosition={{ disabled: true }}
           keyboardDismissMode="on-drag"
           keyboardShouldPersistTaps="handled"
-          contentContainerStyle={styles.list}
+          contentContainerStyle={{ paddingBottom: insets.bottom + FLOATING_BUTTON_INSET }}
         />
       )}
     </>
@@ -59,5 +61,4 @@ export function ProjectList({ projects }: { projects: Project[] }): ReactElement
 
 const styles = StyleSheet.create({
   search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.md },
-  list: { paddingBottom: FLOATING_BUTTON_INSET },
 });

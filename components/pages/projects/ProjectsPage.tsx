@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { FloatingAddButton } from '@/components/common/FloatingAddButton';
 import { IconButton } from '@/components/common/IconButton';
@@ -19,6 +20,7 @@ import { ProjectList } from './ProjectList';
 export function ProjectsPage(): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
+  const insets = useSafeAreaInsets();
   const projects = useAppSelector(selectListedProjects);
   const isConnecting = useAppSelector(({ sync }) => sync.connectionStatus === 'connecting');
 
@@ -48,9 +50,13 @@ export function ProjectsPage(): ReactElement {
     );
   }
   return (
-    <Screen header={header}>
+    <Screen header={header} hasBottomInset={false}>
       {projects.length > 0 ? <ProjectList projects={projects} /> : <ProjectCardSkeleton />}
-      <FloatingAddButton label={t('projects.new')} onPress={openProjectForm} />
+      <FloatingAddButton
+        bottomInset={insets.bottom}
+        label={t('projects.new')}
+        onPress={openProjectForm}
+      />
     </Screen>
   );
 }

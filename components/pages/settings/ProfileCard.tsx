@@ -34,7 +34,9 @@ export function ProfileCard(): ReactElement | null {
             <Text variant="heading" color={user.name ? 'text' : 'link'} numberOfLines={2}>
               {user.name || t('account.name.add')}
             </Text>
-            <Text color="secondaryText">{user.email}</Text>
+            <Text color="secondaryText" numberOfLines={1} ellipsizeMode="middle">
+              {user.email}
+            </Text>
           </View>
           <Icon name="edit" size={20} color="secondaryText" />
         </Card>

@@ -22,6 +22,14 @@ it('shows a name that was edited offline', async () => {
   expect(await screen.findByText('Direction')).toBeOnTheScreen();
 });
 
+it('toggles the notifications from the text of their row', async () => {
+  const { user } = await renderScreen('Settings', undefined);
+
+  await user.press(screen.getByText('Notifications'));
+
+  expect(screen.getByRole('switch')).not.toBeChecked();
+});
+
 it('opens the system settings when the notification permission is denied', async () => {
   const adapters = createMemoryAdapters();
   adapters.notificationPresenter.getPermission.mockResolvedValue('denied');

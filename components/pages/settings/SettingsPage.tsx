@@ -42,8 +42,8 @@ export function SettingsPage(): ReactElement {
   }, [dispatch]);
 
   return (
-    <Screen header={<Header title={t('account.settings.title')} />}>
-      <ScrollContent>
+    <Screen header={<Header title={t('account.settings.title')} />} hasBottomInset={false}>
+      <ScrollContent hasBottomInset>
         {isExpired && (
           <ExpiredSessionBanner>
             <LinkButton

@@ -83,6 +83,8 @@ export function CodeStep({ email, onChangeEmail }: CodeStepProps): ReactElement 
         key={resetCount}
         label={t('account.code.label')}
         value={code}
+        isCode
+        placeholder={'–'.repeat(CODE_LENGTH)}
         onChangeText={changeCode}
         inputMode="numeric"
         autoComplete={CODE_AUTOFILL_HINT}

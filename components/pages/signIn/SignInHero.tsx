@@ -11,7 +11,7 @@ import { COLORS, SPACING } from '@/constants/theme';
 const WINDOW_HEIGHT_RATIO = 0.44;
 
 interface SignInHeroProps {
-  /** Leaves room for a longer form on a small phone. */
+  /** Leaves room for the keyboard, or for a longer form on a small phone. */
   isCompact: boolean;
 }
 

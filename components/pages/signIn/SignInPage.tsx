@@ -39,7 +39,7 @@ export function SignInPage(): ReactElement {
       contentContainerStyle={[styles.content, { paddingBottom: insets.bottom + SPACING.lg }]}
     >
       <StatusBar style="light" />
-      <SignInHero isCompact={isExpired} />
+      <SignInHero isCompact={isExpired || isCodeSent || status === 'nameRequired'} />
       <View style={styles.form}>{renderStep()}</View>
       <LanguageSwitcher />
     </KeyboardAwareScrollView>

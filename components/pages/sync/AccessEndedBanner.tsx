@@ -4,10 +4,9 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/common/Banner';
 import { LinkButton } from '@/components/common/LinkButton';
 import { useSheet } from '@/components/common/useSheet';
-import { useSyncState } from '@/services/redux/hooks';
 
 import { DiscardProjectSheet } from './DiscardProjectSheet';
-import { getSyncHeadline } from './stateDescriptions';
+import { ACCESS_ENDED_STYLE } from './stateDescriptions';
 
 interface AccessEndedBannerProps {
   projectId: string;
@@ -20,12 +19,15 @@ export function AccessEndedBanner({
   onShowDetails,
 }: AccessEndedBannerProps): ReactElement {
   const { t } = useTranslation();
-  const headline = getSyncHeadline(useSyncState(projectId), t);
   const [discardSheet, openDiscardSheet] = useSheet();
 
   return (
     <>
-      <Banner {...headline}>
+      <Banner
+        {...ACCESS_ENDED_STYLE}
+        title={t('sync.accessEnded.title')}
+        message={t('sync.accessEnded.cause')}
+      >
         <LinkButton icon="info" color="error" label={t('sync.details')} onPress={onShowDetails} />
         <LinkButton
           icon="delete"

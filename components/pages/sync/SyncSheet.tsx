@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { showToast } from '@/components/common/toast';
@@ -8,8 +9,8 @@ import { useAsyncAction } from '@/components/common/useAsyncAction';
 import {
   useAppDispatch,
   useAppSelector,
-  useIsReadOnly,
   useProjectTables,
+  useSyncState,
 } from '@/services/redux/hooks';
 import { selectFailedEntries } from '@/services/redux/syncSelectors';
 import { syncRecords } from '@/services/redux/thunks/records';
@@ -18,6 +19,7 @@ import type { ProjectParams } from '@/types/navigation';
 
 import { FailedEntrySection } from './FailedEntrySection';
 import { mergeQueues } from './queueEntries';
+import { getSyncHeadline } from './stateDescriptions';
 import { SyncStatusRows } from './SyncStatusRows';
 import { UnsentEntrySection } from './UnsentEntrySection';
 
@@ -37,9 +39,11 @@ export function SyncSheet({ projectId, ...sheet }: SyncSheetProps): ReactElement
 function SyncSheetContent({ projectId, onClose }: Omit<SyncSheetProps, 'isOpen'>): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const isReadOnly = useIsReadOnly(projectId);
-  const isUnauthorized = useAppSelector(({ sync }) => sync.connectionStatus === 'unauthorized');
-  const entries = mergeQueues(useAppSelector((state) => selectFailedEntries(state, projectId)));
+  const state = useSyncState(projectId);
+  const { isReadOnly, connectionStatus } = state;
+  const entries = mergeQueues(
+    useAppSelector((rootState) => selectFailedEntries(rootState, projectId)),
+  );
   const [syncNow, isSyncing] = useAsyncAction(async () => {
     await dispatch(syncRecords());
     showToast('success', t('sync.done'));
@@ -53,8 +57,10 @@ function SyncSheetContent({ projectId, onClose }: Omit<SyncSheetProps, 'isOpen'>
 
   return (
     <>
-      <SyncStatusRows projectId={projectId} />
-      {isUnauthorized ? (
+      <Banner {...getSyncHeadline(state, t)} />
+      {hasEntries && !isReadOnly && <FailedEntrySection projectId={projectId} entries={entries} />}
+      {!isReadOnly && <SyncStatusRows state={state} />}
+      {connectionStatus === 'unauthorized' ? (
         <Button label={t('sync.signIn')} onPress={openSignIn} />
       ) : (
         <Button
@@ -66,7 +72,6 @@ function SyncSheetContent({ projectId, onClose }: Omit<SyncSheetProps, 'isOpen'>
         />
       )}
       {hasEntries && isReadOnly && <UnsentEntrySection entries={entries} />}
-      {hasEntries && !isReadOnly && <FailedEntrySection projectId={projectId} entries={entries} />}
     </>
   );
 }

@@ -2,54 +2,44 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { Banner } from '@/components/common/Banner';
 import { ListRow } from '@/components/common/ListRow';
 import { ProgressBar } from '@/components/common/ProgressBar';
 import { SPACING } from '@/constants/theme';
 import { countPendingEntries } from '@/domain/queue';
-import { useSyncState } from '@/services/redux/hooks';
-import type { ProjectParams } from '@/types/navigation';
-import type { UploadProgress } from '@/types/sync';
+import type { ProjectSyncState, UploadProgress } from '@/types/sync';
 
 import {
   describeLastSync,
   describeOfflineReadiness,
   describePendingEntries,
-  getSyncHeadline,
 } from './stateDescriptions';
 
-/** The connection, the last sync, what is waiting, and the readiness for offline use. */
-export function SyncStatusRows({ projectId }: ProjectParams): ReactElement {
+/** The last sync, what is waiting, and the readiness for offline use. */
+export function SyncStatusRows({ state }: { state: ProjectSyncState }): ReactElement {
   const { t } = useTranslation();
-  const state = useSyncState(projectId);
   const { uploadProgress, isReadyOffline } = state;
-  const banner = <Banner {...getSyncHeadline(state, t)} />;
-  if (state.isReadOnly) return banner;
 
   return (
-    <>
-      {banner}
-      <View>
-        <ListRow
-          icon="clock"
-          title={t('sync.lastSync.title')}
-          subtitle={describeLastSync(state.lastSyncedAt, t)}
-        />
-        <ListRow
-          icon="cloudUpload"
-          tone={countPendingEntries(state) > 0 ? 'warning' : 'primary'}
-          title={t('sync.pending.title')}
-          subtitle={describePendingEntries(state, t)}
-        />
-        {uploadProgress && <UploadProgressBar {...uploadProgress} />}
-        <ListRow
-          icon={isReadyOffline ? 'phoneCheck' : 'cloudDownload'}
-          tone={isReadyOffline ? 'success' : 'warning'}
-          title={t('sync.offlineUse.title')}
-          subtitle={describeOfflineReadiness(state, t)}
-        />
-      </View>
-    </>
+    <View>
+      <ListRow
+        icon="clock"
+        title={t('sync.lastSync.title')}
+        subtitle={describeLastSync(state.lastSyncedAt, t)}
+      />
+      <ListRow
+        icon="cloudUpload"
+        tone={countPendingEntries(state) > 0 ? 'warning' : 'primary'}
+        title={t('sync.pending.title')}
+        subtitle={describePendingEntries(state, t)}
+      />
+      {uploadProgress && <UploadProgressBar {...uploadProgress} />}
+      <ListRow
+        icon={isReadyOffline ? 'phoneCheck' : 'cloudDownload'}
+        tone={isReadyOffline ? 'success' : 'warning'}
+        title={t('sync.offlineUse.title')}
+        subtitle={describeOfflineReadiness(state, t)}
+      />
+    </View>
   );
 }
 

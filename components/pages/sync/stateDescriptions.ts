@@ -21,7 +21,7 @@ const CONNECTION_STYLES: Record<ConnectionStatus, StatusStyle> = {
   storageFailed: { icon: 'warning', tone: 'error' },
   unauthorized: { icon: 'key', tone: 'warning' },
 };
-const ACCESS_ENDED_STYLE: StatusStyle = { icon: 'lock', tone: 'error' };
+export const ACCESS_ENDED_STYLE: StatusStyle = { icon: 'lock', tone: 'error' };
 const FAILED_STYLE: StatusStyle = { icon: 'cloudError', tone: 'error' };
 
 /** Whether syncing cannot resume before the user acts. */

@@ -29,6 +29,7 @@ export function CameraTitleChips({
     <Chip
       key={suggestion.normalizedTitle}
       label={suggestion.title}
+      isTruncated
       onPress={() => {
         closeCamera();
         picker.pickSuggestion(suggestion);

@@ -50,6 +50,7 @@ export function ChoiceChips<Item>({
           <Chip
             key={key}
             label={getLabel(item)}
+            isTruncated
             selectionRole="radio"
             isSelected={key === selectedKey}
             onLayout={({ nativeEvent: { layout } }) => {

@@ -59,7 +59,7 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
       onBack={selection.endSelection}
     />
   ) : (
-    <Header title={t('defectList.title')} subtitle={countText}>
+    <Header title={t('defectList.title')} subtitle={totalCount > 0 ? countText : undefined}>
       {shownCount > 0 && isSelectable && (
         <IconButton
           icon="multiselect"

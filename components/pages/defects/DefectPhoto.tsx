@@ -3,13 +3,10 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
 
-import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
-import { useFileUri } from '@/components/common/useFileUri';
+import { DownloadStatus } from '@/components/pages/photos/DownloadStatus';
 import { PhotoImage } from '@/components/pages/photos/PhotoImage';
 import { PhotoViewer } from '@/components/pages/photos/PhotoViewer';
-import { SPACING } from '@/constants/theme';
-import { getImageFile } from '@/domain/photos';
 import type { Photo } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { joinParts } from '@/utils/text';
@@ -57,7 +54,7 @@ export function DefectPhoto({ photo, viewerPhotos, size, style }: DefectPhotoPro
           label={caption}
           style={StyleSheet.absoluteFill}
         />
-        {size === 'full' && <UnavailableLabel photo={photo} />}
+        {size === 'full' && <DownloadStatus photo={photo} />}
       </Touchable>
       {isViewerOpen && (
         <PhotoViewer
@@ -71,25 +68,3 @@ export function DefectPhoto({ photo, viewerPhotos, size, style }: DefectPhotoPro
     </>
   );
 }
-
-/** Explains the icon that `PhotoImage` centres in place of a missing file. */
-function UnavailableLabel({ photo }: { photo: Photo }): ReactElement | null {
-  const { t } = useTranslation();
-  const thumbnail = useFileUri(getImageFile(photo.projectId, photo.thumbnailKey));
-  if (thumbnail.status !== 'unavailable') return null;
-  return (
-    <Text variant="caption" color="secondaryText" style={styles.unavailableLabel}>
-      {t('photos.unavailable')}
-    </Text>
-  );
-}
-
-const styles = StyleSheet.create({
-  unavailableLabel: {
-    position: 'absolute',
-    top: '50%',
-    width: '100%',
-    padding: SPACING.lg,
-    textAlign: 'center',
-  },
-});

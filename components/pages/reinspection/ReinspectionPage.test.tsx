@@ -223,19 +223,25 @@ it('keeps the progress after a kill between two defects', async () => {
   expect(screen.getByText(/^2 sur 2/)).toBeVisible();
 });
 
-it('blocks the result until a fix that arrived meanwhile is shown', async () => {
-  const { services } = await openReinspection();
-  const record = factory.createRecord('fix_report', { note: 'Refait' });
+describe('a fix that arrives meanwhile', () => {
+  beforeEach(async () => {
+    const { replica } = (await openReinspection()).services.getWorkspace();
+    const record = factory.createRecord('fix_report', { note: 'Refait' });
+    await act(() => replica.saveConfirmedRecords([{ entity: 'fix_report', record }]));
+  });
 
-  await act(() =>
-    services.getWorkspace().replica.saveConfirmedRecords([{ entity: 'fix_report', record }]),
-  );
-  await pressControl('Conforme');
+  it('blocks the result and leaves the earlier fix on screen', async () => {
+    await pressControl('Conforme');
 
-  expect(screen.getByText(/Repeint/)).toBeVisible();
-  await pressControl('Afficher');
-  expect(screen.getByText(/Refait/)).toBeVisible();
-  expect(screen.getByRole('button', { name: 'Conforme' })).toBeEnabled();
+    expect(screen.getByText(/Repeint/)).toBeVisible();
+  });
+
+  it('can be given a result once it is shown', async () => {
+    await pressControl('Afficher');
+
+    expect(screen.getByText(/Refait/)).toBeVisible();
+    expect(screen.getByRole('button', { name: 'Conforme' })).toBeEnabled();
+  });
 });
 
 it('closes a defect as a duplicate, with a note', async () => {

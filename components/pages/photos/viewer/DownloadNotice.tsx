@@ -3,10 +3,8 @@ import { useTranslation } from 'react-i18next';
 
 import { useHasElapsed } from '@/components/common/useHasElapsed';
 
+import { LOADING_INDICATOR_DELAY_MS } from '../DownloadStatus';
 import { OverlayBanner } from '../OverlayBanner';
-
-// A file that is on the device resolves within this time, and needs no notice.
-const LOADING_NOTICE_DELAY_MS = 600;
 
 interface DownloadNoticeProps {
   /** Of the full-size file. */
@@ -16,7 +14,7 @@ interface DownloadNoticeProps {
 
 export function DownloadNotice({ status, hasThumbnail }: DownloadNoticeProps): ReactElement | null {
   const { t } = useTranslation();
-  const isLoadingSlow = useHasElapsed(LOADING_NOTICE_DELAY_MS);
+  const isLoadingSlow = useHasElapsed(LOADING_INDICATOR_DELAY_MS);
 
   if (status === 'unavailable') {
     const message = t(hasThumbnail ? 'photos.viewer.unavailable' : 'photos.unavailable');

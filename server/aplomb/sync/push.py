@@ -95,7 +95,8 @@ def apply_changes(
 
     insert_idempotency_records(transaction.session, idempotency_records)
     if transaction.project.last_row_version > initial_row_version:
-        mark_uploaded_photos(transaction)
+        if any(change.entity == EntityName.PHOTO for change in changes):
+            mark_uploaded_photos(transaction)
         member.last_synced_at = get_current_time()
         transaction.save(member)
 

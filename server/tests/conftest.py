@@ -1,3 +1,4 @@
+import gc
 import secrets
 import socket
 
@@ -28,6 +29,11 @@ def pytest_sessionstart():
         execute_on_server(DATABASE_URL, "SELECT 1")
     except DatabaseUnavailableError as error:
         pytest.exit(str(error), returncode=1)
+
+
+def pytest_collection_finish():
+    # Each full garbage collection would otherwise scan the objects of every imported module.
+    gc.freeze()
 
 
 @pytest.fixture(scope="session")
@@ -85,12 +91,19 @@ def app():
     return create_app(settings=None, adapters=None)
 
 
-@pytest.fixture
-def client(app, settings, adapters):
-    app.state.settings = settings
-    app.state.adapters = adapters
+@pytest.fixture(scope="session")
+def started_client(app):
+    """Started once, since its event loop and threads cost as much as a short test."""
     with TestClient(app) as client:
         yield client
+
+
+@pytest.fixture
+def client(started_client, app, settings, adapters):
+    app.state.settings = settings
+    app.state.adapters = adapters
+    started_client.cookies.clear()
+    return started_client
 
 
 @pytest.fixture

@@ -106,9 +106,9 @@ class PopulatedProject(ProjectClient):
         }
         return deepcopy(DEFAULT_FIELDS.get(entity, {}) | fields_by_entity[entity])
 
-    def build_creation(self, entity, **fields):
-        entity_id = self.id if entity == "project" else generate_id()
-        return self.build_change(entity, entity_id, self.build_payload(entity) | fields)
+    def build_creation_chain(self, entity, **fields):
+        """The payload names every parent, so the chain has only the record's own change."""
+        return super().build_creation_chain(entity, **self.build_payload(entity) | fields)
 
     def build_field_creation(self, field, value):
         """Return a creation that is valid if `value` is valid for the `PayloadField`."""

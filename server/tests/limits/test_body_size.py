@@ -25,6 +25,7 @@ def build_body(route, byte_count):
 
 def send_request(project, route, headers, content=None):
     method, path = route.format_map(project.path_parameters).split()
+    headers = headers | {"Accept-Language": "en"}
     return project.inspector.client.request(method, path, headers=headers, content=content)
 
 
@@ -32,6 +33,8 @@ def assert_too_large(route, response):
     assert response.status_code == 413
     if " /c/" in route:
         assert "too large to send" in response.text
+    elif " /d/" in route:
+        assert response.headers["Content-Type"].startswith("text/html")
     elif not route.startswith("HEAD "):
         assert response.json()["errorCode"] == "payload_too_large"
 

@@ -14,7 +14,7 @@ def create_defects(project):
         fields["contractorId"] = project.create_record("contractor")["id"]
         fields["roomId"] = project.create_record("room")["id"]
         changes = [project.build_creation("defect", **fields) for _ in range(count)]
-        return [result["record"] for result in project.inspector.push_changes(*changes)]
+        return project.create_records(*changes)
 
     return create_records
 

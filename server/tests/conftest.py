@@ -16,7 +16,7 @@ from dev.app import SIGN_IN_REQUESTS_PER_CLIENT_PER_HOUR, create_dev_adapters
 from dev.databases import DatabaseUnavailableError, execute_on_server, open_temporary_database
 from dev.settings import DevSettings
 from dev.stand_ins import InProcessEventBus, Mailbox, MemoryObjectStore
-from tests.factories import create_project, share_project
+from tests.factories import insert_default_project, share_project
 from tests.inspector import create_inspector
 from tests.populated_project import create_populated_project
 
@@ -117,13 +117,13 @@ def other_inspector(client):
 
 
 @pytest.fixture
-def project(inspector):
-    return create_project(inspector)
+def project(session, inspector):
+    return insert_default_project(session, inspector)
 
 
 @pytest.fixture
-def other_project(other_inspector):
-    return create_project(other_inspector)
+def other_project(session, other_inspector):
+    return insert_default_project(session, other_inspector)
 
 
 @pytest.fixture

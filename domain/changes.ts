@@ -61,7 +61,7 @@ export function buildDeletion<Entity extends WritableEntity>(
   return buildChange(entity, record, 'delete', {});
 }
 
-/** Sends all of `payload`, for fields that must travel together. */
+/** Sends all of `payload`, for fields that must be in one change. */
 export function buildChange<Entity extends WritableEntity>(
   entity: Entity,
   { id, projectId }: { id: string; projectId: string },

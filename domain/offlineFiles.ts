@@ -28,7 +28,7 @@ function listOfflineReports(tables: ProjectTables): Report[] {
   return [...new Set(groups.flatMap((group) => group.slice(0, 1)))];
 }
 
-/** Returns the files that a device downloads unasked, the most needed first. */
+/** Returns the files that a device downloads automatically, the most needed first. */
 export function listOfflineFiles(tables: ProjectTables): OfflineFile[] {
   return [
     ...Object.values(tables.plan)

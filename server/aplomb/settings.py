@@ -128,7 +128,7 @@ class JobSettings(LinkSettings):
 
 class ProductionSettings(AppSettings, JobSettings, DatabaseSettings):
     redis_url: RedisDsn
-    # No default endpoint or region, so that files cannot land abroad by omission.
+    # No default endpoint or region, so that a missing setting cannot store files abroad.
     s3_endpoint_url: HttpUrl
     s3_region: str
     s3_bucket: str

@@ -15,7 +15,7 @@ export class EventSocket {
 
   constructor(private readonly options: EventSocketOptions) {}
 
-  /** Replaces an open connection, which may be dead after a network change or a suspension. */
+  /** Replaces an open connection, which may be stale after a network change or a suspension. */
   connect(): void {
     this.disconnect();
     const socket = new WebSocket(`${this.options.apiUrl.replace(/^http/, 'ws')}/events`);

@@ -11,7 +11,7 @@ import {
 } from './projectAccess';
 import type { Replica } from './replica';
 
-// The cursor forgets a project whose access has ended, so the two must change together.
+// The cursor drops a project whose access has ended, so the two must change together.
 function buildPageMutation(
   replica: Replica,
   { changes, projectIds, cursor, hasMore }: Schemas['ChangesResponse'],

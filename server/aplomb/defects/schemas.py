@@ -85,7 +85,7 @@ class DefectBase(EntityFields):
     # The contractor whose work the re-inspection result is about.
     reviewed_contractor_id: UUID | None = None
     closure_reason: ClosureReason | None = None
-    # The device's time of the result. Null if the app version that gave it sent none.
+    # The device's time of the result. Null if the app version that recorded it sent none.
     reinspected_at: OptionalTimestamp = None
     dispute_reply: LongText = ""
     # The id of the `disputed` event that `dispute_reply` answers.

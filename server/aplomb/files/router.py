@@ -32,7 +32,7 @@ def upload_file(
     object_store: ObjectStoreDependency,
     event_bus: EventBusDependency,
 ) -> UploadResponse:
-    """Store a JPEG or a PDF under the client's `key`. Repeating an upload is harmless."""
+    """Store a JPEG or a PDF under the client's `key`. Idempotent."""
     check_project_access(session, user, form.project_id)
     stored_file = store_file(object_store, form.project_id, form.key, form.file.file.read())
     with open_project_transaction(session, form.project_id) as transaction:

@@ -30,7 +30,7 @@ def restore_project(
     session: SessionDependency,
     event_bus: EventBusDependency,
 ) -> None:
-    """Undo the deletion of the caller's own project. Repeating the request is harmless."""
+    """Undo the deletion of the caller's own project. Idempotent."""
     with open_project_transaction(session, project_id) as transaction:
         restore_deleted_project(transaction, user)
     publish_project_change(session, event_bus, project_id)

@@ -5,7 +5,7 @@ from uuid import UUID
 
 from aplomb.errors import ApiError, ErrorCode
 
-# Binary rather than JSON: the cursor travels in a URL and grows with the user's projects.
+# Binary rather than JSON: the cursor is sent in a URL and grows with the user's projects.
 EPOCH_BYTE_COUNT = 16
 PROJECT_ENTRY = struct.Struct(">16sI")
 

@@ -2,12 +2,14 @@ import { expect } from '@playwright/test';
 import type { TFunction } from 'i18next';
 
 import type { PhotoFailure } from '@/dev/adapters/photoFailures';
+import { DEFECT_CATALOGUE } from '@/domain/catalogues/defects';
 import { buildCreation, buildDeletion } from '@/domain/changes';
 
 import {
   buildPictureFile,
   captureSheet,
   getDefect,
+  getDefectRow,
   LONG_NOTE,
   openDefect,
   openDefectList,
@@ -16,6 +18,7 @@ import {
 import { test } from './support/fixtures';
 import { extendTexts } from './support/projectData';
 import type { ScreenshotApp } from './support/screenshotApp';
+import { setAirplaneMode } from '../support/syncSteps';
 
 async function openNewDefect(app: ScreenshotApp, t: TFunction) {
   await app.getRow('A-11').click();
@@ -27,9 +30,9 @@ async function simulatePhotoFailure({ page }: ScreenshotApp, failure: PhotoFailu
   await page.evaluate((key) => localStorage.setItem(key, 'true'), failure);
 }
 
-test('new defect', async ({ app, page, account, demo, t }) => {
-  for (const company of ['Couleurs du Gros-de-Vaud SA', 'Malerei Sense AG']) {
-    const fields = { company, cfcCode: '285.1', language: 'fr' } as const;
+test('new defect', async ({ app, page, account, demo, language, t }) => {
+  for (const company of ['Plâtrerie du Gros-de-Vaud SA', 'Gipserei Sense AG']) {
+    const fields = { company, cfcCode: '271', language: 'fr' } as const;
     demo.addChange(buildCreation('contractor', demo.projectId, fields));
   }
   await demo.flush();
@@ -52,8 +55,11 @@ test('new defect', async ({ app, page, account, demo, t }) => {
   await app.capture('defectForm/titles');
   await page.getByRole('searchbox').fill('Xylophone');
   await app.capture('defectForm/titles-no-result');
-  await page.getByRole('searchbox').fill('');
-  await page.getByRole('dialog').getByRole('radio').first().click();
+  await page.getByRole('searchbox').fill(DEFECT_CATALOGUE.wallHole[language]);
+  await page.getByRole('dialog').getByRole('radio').click();
+  await expect(app.getSheet(t('defectForm.title.showAll'))).toHaveCount(0);
+  await app.capture('defectForm/contractor-question');
+  await page.getByRole('radio', { name: 'Gipserei' }).click();
   await app.waitUntilSheetsClose();
   await app.capture('defectForm/filled');
 
@@ -93,9 +99,15 @@ test('new defect', async ({ app, page, account, demo, t }) => {
   await page.reload();
   await expect(page.getByText(t('common.draftRestored'))).toBeVisible();
   await app.capture('defectForm/restored');
+
+  await setAirplaneMode(app, true);
+  await app.getButton(t('common.save')).click();
+  await getDefectRow(app, t, '31*').click();
+  await expect(page.getByText(t('defects.provisionalNumber'))).toBeVisible();
+  await app.capture('defect/provisional');
 });
 
-test('denied photo sources', async ({ app, page, account, demo, t }) => {
+test('unavailable photo sources', async ({ app, page, account, demo, expectedWarnings, t }) => {
   await app.openSyncedProject(account.user.email, demo);
   await openNewDefect(app, t);
   const cameraTile = app.getButton(t('photos.camera'));
@@ -110,6 +122,13 @@ test('denied photo sources', async ({ app, page, account, demo, t }) => {
   await app.openProject(demo);
   await openNewDefect(app, t);
   await captureSheet(app, app.getButton(t('photos.library')), 'photos/library-denied');
+
+  expectedWarnings.push(/^Cannot start the camera/);
+  await simulatePhotoFailure(app, 'cameraFailed');
+  await cameraTile.click();
+  await expect(page.getByText(t('photos.cameraFailed'))).toBeVisible();
+  await expect(page.getByRole('switch')).toHaveCount(0);
+  await app.capture('photos/camera-failed');
 });
 
 test('edit', async ({ app, page, account, demo, t }) => {
@@ -124,10 +143,9 @@ test('edit', async ({ app, page, account, demo, t }) => {
   await app.fillField(t('defects.fields.description'), LONG_NOTE);
   await extendTexts(demo);
   await expect(page.getByRole('radio', { name: /cour intérieure/ }).first()).toBeVisible();
-  await scrollToTop(app.getButton(t('photos.camera')));
   await app.capture('defectForm/long-text');
 
   await demo.api.pushChanges([buildDeletion('defect', getDefect(demo, 25))]);
-  await scrollToTop(page.getByText(t('defectForm.deleted.title')));
+  await page.getByText(t('defectForm.deleted.title')).scrollIntoViewIfNeeded();
   await app.capture('defectForm/deleted');
 });

@@ -6,6 +6,7 @@ import { buildCreation, buildDeletion, buildUpdate } from '@/domain/changes';
 
 import {
   captureSheet,
+  deleteProjectAndReconnect,
   getDefect,
   getDefectRow,
   LONG_NOTE,
@@ -73,12 +74,13 @@ test('offline and read-only', async ({ app, page, account, demo, t }) => {
 
   await app.getButton(t('defectScreen.edit')).click();
   await page.getByRole('radio', { name: t('defects.severities.major'), exact: true }).click();
+  await app.capture('defectForm/edit-reported-fix');
   await app.getButton(t('common.save')).click();
   await expect(app.getButton(t('common.save'))).toBeHidden();
+  await scrollToTop(page.getByText(t('defectScreen.history.pending')));
   await app.capture('defect/offline');
 
-  await demo.api.pushChanges([buildDeletion('project', demo.getRecord('project', demo.projectId))]);
-  await setAirplaneMode(app, false);
+  await deleteProjectAndReconnect(app, demo);
   await expect(app.getButton(t('defectScreen.edit'))).toBeHidden();
   await app.capture('defect/read-only');
   await app.goBack();

@@ -3,10 +3,17 @@ import type { TFunction } from 'i18next';
 
 import { buildDeletion, buildUpdate } from '@/domain/changes';
 
-import { buildPictureFile, captureSheet, getDefect, LONG_NOTE } from './support/defectSteps';
+import {
+  buildPictureFile,
+  captureSheet,
+  deleteProjectAndReconnect,
+  getDefect,
+  LONG_NOTE,
+} from './support/defectSteps';
 import { test } from './support/fixtures';
 import { extendTexts } from './support/projectData';
 import type { ScreenshotApp } from './support/screenshotApp';
+import { setAirplaneMode } from '../support/syncSteps';
 
 function getResultButton(app: ScreenshotApp, t: TFunction, status: 'compliant' | 'noncompliant') {
   return app.getButton(t(`defects.statuses.${status}`));
@@ -24,14 +31,15 @@ async function openReinspection(app: ScreenshotApp, t: TFunction) {
 test('results', async ({ app, page, account, demo, t }) => {
   await app.openSyncedProject(account.user.email, demo);
   await openReinspection(app, t);
+  await expect(page.getByRole('img', { name: /\d{2}\.\d{2}\.\d{4}$/ })).toHaveCount(2);
   await captureStep(app, t, 'reinspection/fix');
   await captureSheet(app, app.getRow(t('defectScreen.history.title')), 'reinspection/history');
   await captureSheet(app, app.getRow(t('reinspection.closure.title')), 'reinspection/closure');
 
   await getResultButton(app, t, 'noncompliant').click();
+  await app.capture('reinspection/rejection');
   const reason = t('reinspection.rejection.reasons.stillVisible');
   await page.getByRole('checkbox', { name: reason }).click();
-  await app.capture('reinspection/rejection');
   await app.closeSheet();
   await app.getRow(t('reinspection.photos')).click();
   await app.chooseFile(app.getButton(t('photos.library')), await buildPictureFile(demo));
@@ -85,4 +93,13 @@ test('changes by a colleague', async ({ app, page, account, demo, t }) => {
   await demo.flush();
   await expect(app.getButton(t('reinspection.skip'))).toBeHidden();
   await app.capture('reinspection/closed-meanwhile');
+
+  await setAirplaneMode(app, true);
+  await app.getButton(t('reinspection.next')).click();
+  await getResultButton(app, t, 'compliant').click();
+  await expect(page.getByText(t('reinspection.undo.action'))).toBeVisible();
+  await deleteProjectAndReconnect(app, demo);
+  await expect(getResultButton(app, t, 'compliant')).toBeHidden();
+  await expect(page.getByText(t('reinspection.undo.action'))).toBeHidden();
+  await app.capture('reinspection/read-only');
 });

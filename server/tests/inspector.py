@@ -23,6 +23,9 @@ class Inspector:
         headers = {"Authorization": f"Bearer {self.token}"}
         return self.client.request(method, path, headers=headers, **options)
 
+    def update_profile(self, **fields):
+        self.send_request("PATCH", "/me", json=fields).raise_for_status()
+
     def push_changes(self, *changes):
         response = self.send_request("POST", "/sync", json={"changes": changes})
         return response.raise_for_status().json()["results"]
@@ -54,10 +57,12 @@ def find_code(mail_text):
     return re.search(r"\d{6}", mail_text).group()
 
 
+def post_code_request(client, email, language="fr"):
+    return client.post("/auth/sign-in-code", json={"email": email, "language": language})
+
+
 def request_code(client, mailbox, email, language="fr"):
-    client.post(
-        "/auth/sign-in-code", json={"email": email, "language": language}
-    ).raise_for_status()
+    post_code_request(client, email, language).raise_for_status()
     return find_code(mailbox.mails[-1].text)
 
 

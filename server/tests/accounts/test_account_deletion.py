@@ -93,7 +93,7 @@ def test_colleagues_pull_the_end_of_the_membership(inspector, other_inspector, m
 def test_address_and_name_are_erased_from_current_and_former_memberships(
     session, project, other_inspector, member
 ):
-    other_inspector.send_request("PATCH", "/me", json={"name": "Direction des travaux"})
+    other_inspector.update_profile(name="Direction des travaux")
     project.push_deletion("project_member", member["id"])
     project.push_invitation(member["email"])
 

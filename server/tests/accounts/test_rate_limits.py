@@ -1,11 +1,7 @@
 import pytest
 from fastapi.testclient import TestClient
 
-from tests.inspector import generate_email
-
-
-def post_code_request(client, email):
-    return client.post("/auth/sign-in-code", json={"email": email, "language": "fr"})
+from tests.inspector import generate_email, post_code_request
 
 
 def test_address_gets_ten_codes_per_hour(client):

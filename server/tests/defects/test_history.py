@@ -29,7 +29,7 @@ def test_history_keeps_an_overwritten_value(project):
 
 
 def test_history_names_the_user_who_made_a_change(other_inspector, shared_project, defect):
-    other_inspector.send_request("PATCH", "/me", json={"name": "Architecte"})
+    other_inspector.update_profile(name="Architecte")
 
     shared_project.push_update("defect", defect["id"], priority="low")
 

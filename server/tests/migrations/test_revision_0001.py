@@ -7,7 +7,7 @@ MEMBER_NAME = "Direction des travaux"
 
 @pytest.fixture(scope="module")
 def project(populated_project):
-    populated_project.colleague.send_request("PATCH", "/me", json={"name": MEMBER_NAME})
+    populated_project.colleague.update_profile(name=MEMBER_NAME)
     return populated_project
 
 

@@ -17,16 +17,11 @@ def list_mailed_numbers(mailbox):
     ]
 
 
-def set_notifications(inspector, is_enabled):
-    body = {"isFixNotificationEnabled": is_enabled}
-    inspector.send_request("PATCH", "/me", json=body).raise_for_status()
-
-
 @pytest.mark.usefixtures("shared_project")
 def test_each_member_is_mailed_in_their_language(
     session, mailbox, inspector, other_inspector, create_defects, run_digests
 ):
-    other_inspector.send_request("PATCH", "/me", json={"language": "de"})
+    other_inspector.update_profile(language="de")
     report_fix(session, *create_defects(translations=TRANSLATIONS))
 
     run_digests()
@@ -41,7 +36,7 @@ def test_no_mail_with_the_switch_off(
     session, inspector, create_defects, run_digests, list_mailed_numbers
 ):
     report_fix(session, *create_defects())
-    set_notifications(inspector, False)
+    inspector.update_profile(isFixNotificationEnabled=False)
 
     run_digests()
 
@@ -52,9 +47,9 @@ def test_fix_from_while_the_switch_was_off_is_omitted(
     session, inspector, create_defects, run_digests, list_mailed_numbers
 ):
     earlier, later = create_defects(2)
-    set_notifications(inspector, False)
+    inspector.update_profile(isFixNotificationEnabled=False)
     report_fix(session, earlier)
-    set_notifications(inspector, True)
+    inspector.update_profile(isFixNotificationEnabled=True)
     report_fix(session, later)
 
     run_digests()
@@ -66,7 +61,7 @@ def test_saving_an_unchanged_switch_omits_nothing(
     session, inspector, create_defects, run_digests, list_mailed_numbers
 ):
     report_fix(session, *create_defects())
-    set_notifications(inspector, True)
+    inspector.update_profile(isFixNotificationEnabled=True)
 
     run_digests()
 

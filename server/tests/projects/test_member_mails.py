@@ -33,12 +33,8 @@ def list_subjects(mailbox):
     return [(mail.to, mail.subject) for mail in mailbox.mails]
 
 
-def set_language(inspector, language):
-    inspector.send_request("PATCH", "/me", json={"language": language}).raise_for_status()
-
-
 def test_invitation_to_an_account_is_in_its_language(project, other_inspector, mailbox):
-    set_language(other_inspector, "de")
+    other_inspector.update_profile(language="de")
 
     project.push_invitation(other_inspector.user["email"])
 
@@ -48,7 +44,7 @@ def test_invitation_to_an_account_is_in_its_language(project, other_inspector, m
 
 
 def test_invitation_to_a_new_address_is_in_the_owners_language(inspector, project, mailbox):
-    set_language(inspector, "it")
+    inspector.update_profile(language="it")
 
     project.push_invitation(generate_email())
 
@@ -57,7 +53,7 @@ def test_invitation_to_a_new_address_is_in_the_owners_language(inspector, projec
 
 
 def test_removed_member_gets_a_mail(project, other_inspector, member, mailbox):
-    set_language(other_inspector, "en")
+    other_inspector.update_profile(language="en")
 
     project.push_deletion("project_member", member["id"])
 
@@ -66,7 +62,7 @@ def test_removed_member_gets_a_mail(project, other_inspector, member, mailbox):
 
 
 def test_new_owner_gets_a_mail(project, other_inspector, member, mailbox):
-    set_language(other_inspector, "en")
+    other_inspector.update_profile(language="en")
 
     project.post_transfer(member["id"])
 

@@ -76,11 +76,11 @@ class Mailpit(ServiceProcess):
         return wait_until(lambda: self.list_mails(address), f"{address} has a mail")
 
     def read_attachment(self, mail, attachment):
-        return self._fetch(f"message/{mail['ID']}/part/{attachment['PartID']}").content
+        return self._fetch_response(f"message/{mail['ID']}/part/{attachment['PartID']}").content
 
     def _fetch_json(self, path, **params):
-        return self._fetch(path, **params).json()
+        return self._fetch_response(path, **params).json()
 
-    def _fetch(self, path, **params):
+    def _fetch_response(self, path, **params):
         url = f"http://{HOST}:{self.http_port}/api/v1/{path}"
         return httpx2.get(url, params=params, trust_env=False).raise_for_status()

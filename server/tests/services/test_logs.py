@@ -13,15 +13,11 @@ from tests.contractor_page.link import create_link
 from tests.exports.exports import queue_export
 from tests.factories import create_project, generate_id
 from tests.file_factories import build_jpeg
-from tests.inspector import Inspector, find_code, generate_email
+from tests.inspector import Inspector, find_code, generate_email, post_code_request
 from tests.services.event_socket import open_event_socket
 from tests.services.waiting import wait_until
 
 pytestmark = pytest.mark.services
-
-
-def request_code(client, email):
-    return client.post("/auth/sign-in-code", json={"email": email, "language": "en"})
 
 
 def list_path_spellings(path):
@@ -44,7 +40,7 @@ def sign_in_flow(client, mailpit, worker, session):
     """Sign in with a code whose mail is retried. Return the inspector and the flow's secrets."""
     email = generate_email()
     with mailpit.simulate_outage():
-        worker.wait_for_request_record(request_code(client, email), "retry")
+        worker.wait_for_request_record(post_code_request(client, email, "en"), "retry")
     [mail] = mailpit.wait_for_mails(email)
     code = find_code(mail["Text"])
     code_hash = session.exec(select(SignInCode.code_hash).where(SignInCode.email == email)).one()
@@ -75,7 +71,7 @@ def link_flow(sign_in_flow, client, redis, s3_gateway, database_relay):
             client.get(spelling)
 
     with open_event_socket(client, inspector.token), redis.simulate_outage():
-        request_code(client, generate_email())
+        post_code_request(client, generate_email())
         project.push_invitation(generate_email())
         with s3_gateway.simulate_outage():
             link.post_fix(defect)
@@ -136,14 +132,14 @@ def test_websocket_record_has_the_request_id(client, inspector, api_processes):
 
 def test_request_id_follows_a_task_through_its_retry(client, mailpit, worker):
     with mailpit.simulate_outage():
-        response = request_code(client, generate_email())
+        response = post_code_request(client, generate_email())
         worker.wait_for_request_record(response, "retry")
 
     worker.wait_for_request_record(response, "succeeded")
 
 
 def test_periodic_task_does_not_inherit_an_earlier_request_id(client, worker):
-    worker.wait_for_request_record(request_code(client, generate_email()), "succeeded")
+    worker.wait_for_request_record(post_code_request(client, generate_email()), "succeeded")
 
     task_id = worker.send_task("aplomb.send_due_notices")
     worker.wait_for_log_text(f"[{task_id}] succeeded")

@@ -7,15 +7,11 @@ from sqlalchemy.exc import OperationalError
 
 from aplomb.database import create_mysql_engine
 from aplomb.settings import DatabaseSettings
-from tests.inspector import find_code, generate_email, get_error
+from tests.inspector import find_code, generate_email, get_error, post_code_request
 
 pytestmark = pytest.mark.services
 
 OUTAGE_ERROR = (503, "service_unavailable")
-
-
-def post_code_request(client, email):
-    return client.post("/auth/sign-in-code", json={"email": email, "language": "fr"})
 
 
 @pytest.mark.parametrize("failure", ["simulate_outage", "simulate_hang"])

@@ -1,13 +1,13 @@
 import pytest
 
-from tests.inspector import find_code, generate_email
+from tests.inspector import find_code, generate_email, post_code_request
 
 pytestmark = pytest.mark.services
 
 
 def test_mailed_code_signs_in_on_the_other_process(client, other_process_client, mailpit):
     email = generate_email()
-    client.post("/auth/sign-in-code", json={"email": email, "language": "fr"})
+    post_code_request(client, email)
     [mail] = mailpit.wait_for_mails(email)
 
     response = other_process_client.post(
@@ -20,10 +20,10 @@ def test_mailed_code_signs_in_on_the_other_process(client, other_process_client,
 def test_code_is_mailed_after_redis_restarts(client, mailpit, redis):
     email = generate_email()
     # This request leaves the process with pooled connections, which the restart breaks.
-    client.post("/auth/sign-in-code", json={"email": generate_email(), "language": "fr"})
+    post_code_request(client, generate_email())
     redis.restart()
 
-    response = client.post("/auth/sign-in-code", json={"email": email, "language": "fr"})
+    response = post_code_request(client, email)
 
     assert response.status_code == 204
     assert len(mailpit.wait_for_mails(email)) == 1

@@ -1,10 +1,8 @@
-import { addDays } from 'date-fns/addDays';
-
 import { listFloors, listRooms, listUnits } from '@/domain/building';
 import { buildDefectCreation, type DefectDraft } from '@/domain/defectCreation';
 import { findCurrentPlan } from '@/domain/plans';
 import type { Floor, Plan, ProjectTables, Room } from '@/types/records';
-import { formatIsoDate } from '@/utils/dates';
+import { addCalendarDays, getSiteDate } from '@/utils/dates';
 
 import { DEMO_LANGUAGE, INSPECTION_TIME } from './building';
 import { getContractorId } from './contractors';
@@ -37,7 +35,7 @@ function resolveAssignment(
   if (dueInDays === undefined) return { contractorId: null, dueDate: null };
   return {
     contractorId: getContractorId(tables, kind.contractor),
-    dueDate: formatIsoDate(addDays(new Date(), dueInDays)),
+    dueDate: addCalendarDays(getSiteDate(), dueInDays),
   };
 }
 
@@ -61,7 +59,7 @@ export function addDefect(builder: ProjectBuilder, defect: DemoDefect, pictureSe
 
   const project = builder.getRecord('project', projectId);
   for (const change of buildDefectCreation({ tables, project, floor }, draft, DEMO_LANGUAGE)) {
-    // The default creation time would follow the overdue dates.
+    // The default `createdAt`, the current time, is later than the due date of an overdue defect.
     if (change.entity === 'defect') Object.assign(change.payload, { createdAt });
     builder.addChange(change);
   }

@@ -1,11 +1,11 @@
-import { addDays } from 'date-fns/addDays';
 import { addYears } from 'date-fns/addYears';
+import { parseISO } from 'date-fns/parseISO';
 
 import { buildCreation } from '@/domain/changes';
 import type { User, WritableFields } from '@/types/records';
-import { formatIsoDate } from '@/utils/dates';
+import { addCalendarDays, formatIsoDate, getSiteDate } from '@/utils/dates';
 
-import { DEMO_LANGUAGE, DEMO_PROJECT, getInspectionTime, INSPECTION_TIME } from './building';
+import { DEMO_LANGUAGE, DEMO_PROJECT, getInspectionTime, INSPECTION_DATE } from './building';
 import type { ProjectBuilder } from './projectBuilder';
 
 export type Author = Pick<User, 'name' | 'email'>;
@@ -45,10 +45,15 @@ const HANDOVER_FIELDS: ReportFields = {
 };
 
 function listDeadlines(kind: ReportFields['kind']): ReportFields['deadlines'] {
-  const clearance = { label: 'deadline:defect_clearance', date: addDays(new Date(), 21) };
-  const noticePeriod = { label: 'deadline:notice_period', date: addYears(INSPECTION_TIME, 2) };
-  const deadlines = kind === 'clearance' ? [clearance] : [clearance, noticePeriod];
-  return deadlines.map(({ label, date }) => ({ label, date: formatIsoDate(date) }));
+  const clearance = {
+    label: 'deadline:defect_clearance',
+    date: addCalendarDays(getSiteDate(), 21),
+  };
+  const noticePeriod = {
+    label: 'deadline:notice_period',
+    date: formatIsoDate(addYears(parseISO(INSPECTION_DATE), 2)),
+  };
+  return kind === 'clearance' ? [clearance] : [clearance, noticePeriod];
 }
 
 /** Adds a complete draft that `author` signs for the site management, and returns its id. */
@@ -60,7 +65,7 @@ export function addDraft(builder: ProjectBuilder, author: Author, fields: Report
       kind,
       type: scopeUnitId ? 'partial' : 'final',
       language: DEMO_LANGUAGE,
-      inspectionDate: formatIsoDate(getInspectionTime(kind)),
+      inspectionDate: getSiteDate(getInspectionTime(kind)),
       inspectionLocation: 'Lausanne',
       deadlines: listDeadlines(kind),
       createdAt: new Date().toISOString(),
@@ -76,14 +81,8 @@ export function addDraft(builder: ProjectBuilder, author: Author, fields: Report
     email: author.email,
   };
   const signatories: SignatoryFields[] = [siteManagement, CLIENT, ...(scopeUnitId ? [BUYER] : [])];
-  signatories.forEach((signatory, order) =>
-    builder.addChange(
-      buildCreation('signatory', projectId, {
-        ...signatory,
-        reportId,
-        order,
-      }),
-    ),
-  );
+  for (const [order, signatory] of signatories.entries()) {
+    builder.addChange(buildCreation('signatory', projectId, { ...signatory, reportId, order }));
+  }
   return reportId;
 }

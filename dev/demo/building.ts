@@ -1,6 +1,5 @@
-import { subDays } from 'date-fns/subDays';
-
 import type { Report } from '@/types/records';
+import { addCalendarDays, getSiteDate } from '@/utils/dates';
 
 import { buildApartmentLayout } from './plans/apartmentLayout';
 import { BASEMENT, GROUND_FLOOR_STAIRWELL, UPPER_FLOOR_STAIRWELL } from './plans/commonAreaLayouts';
@@ -17,7 +16,9 @@ export interface DemoFloor {
 
 export const DEMO_LANGUAGE = 'fr';
 
-export const INSPECTION_TIME = subDays(new Date(), 16);
+export const INSPECTION_DATE = addCalendarDays(getSiteDate(), -16);
+/** In the morning on site, at whatever time the demo is created. */
+export const INSPECTION_TIME = new Date(`${INSPECTION_DATE}T08:30:00Z`);
 
 /** The demo's reports are signed on the day of their inspection. */
 export function getInspectionTime(kind: Report['kind']): Date {

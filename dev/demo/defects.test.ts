@@ -11,7 +11,7 @@ function isInsideRoom({ floor, apartment, room, x, y }: DemoDefect) {
   );
 }
 
-it('places every defect inside its room', () => {
+it('positions every defect inside its room', () => {
   const misplacedDefects = DEMO_DEFECTS.filter((defect) => !isInsideRoom(defect));
 
   expect(misplacedDefects.map(({ apartment, room }) => [apartment, room])).toEqual([]);

@@ -23,7 +23,7 @@ export async function addSignedHandover(
     scopeUnitId: getUnitId(writer, SIGNED_APARTMENT),
     createdAt: INSPECTION_TIME.toISOString(),
   });
-  // The cover must not print the mark of an incomplete demo, which the server keeps until the end.
+  // The cover prints `clientName`, which on the server still marks the demo as incomplete.
   writer.getRecord('project', writer.projectId).clientName = DEMO_PROJECT.clientName;
   await signDraft(writer, reportId, device);
   await writer.flush();

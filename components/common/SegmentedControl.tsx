@@ -72,7 +72,7 @@ const styles = StyleSheet.create({
     borderRadius: RADII.card - TRACK_PADDING,
   },
   expandedSegment: { flex: 1, paddingHorizontal: SPACING.xs },
-  compactSegment: { flexGrow: 1, minWidth: 84, paddingHorizontal: SPACING.sm },
+  compactSegment: { flexGrow: 1, flexShrink: 1, minWidth: 84, paddingHorizontal: SPACING.sm },
   selectedSegment: { ...SHADOWS.raised, backgroundColor: COLORS.surface },
   label: { textAlign: 'center' },
 });

@@ -48,6 +48,8 @@ interface SheetProps extends SheetState, PropsWithChildren {
   subtitle?: string;
   /** Set to false when the content has a pan gesture of its own. */
   isContentDraggable?: boolean;
+  /** A change remounts the content, scrolled to its top. */
+  contentKey?: string;
   /** Pinned above the content's end. A new component identity remounts it. */
   footerComponent?: FC<BottomSheetFooterProps>;
 }
@@ -58,6 +60,7 @@ function SheetModal({
   title,
   subtitle,
   isContentDraggable = true,
+  contentKey,
   footerComponent,
   children,
 }: SheetProps): ReactElement {
@@ -104,7 +107,7 @@ function SheetModal({
       footerComponent={footerComponent}
       onDismiss={handleDismiss}
     >
-      <SheetScrollView>
+      <SheetScrollView key={contentKey}>
         <SheetDialog
           sheetId={sheetId}
           title={title}

@@ -2,7 +2,7 @@ import { useRoute } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 
 import { useAdapters } from '@/components/common/adaptersContext';
-import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { extendToDoubleTapTimeout } from '@/components/common/doubleTap';
 import { showToast } from '@/components/common/toast';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { type PendingTasks, usePendingTasks } from '@/components/common/usePendingTasks';
@@ -85,7 +85,7 @@ export function useReinspection(params: StackParams['Reinspection']): Reinspecti
     const snapshot = isSingleDefect ? undefined : createSnapshot(nextSession);
     const write = dispatch(saveReinspectionResult(details, result, { routeKey, draft }, snapshot));
     // The screen that a single defect returns to does not expect the second tap.
-    await (isSingleDefect ? absorbDoubleTap(write) : write);
+    await (isSingleDefect ? extendToDoubleTapTimeout(write) : write);
     device.playHaptic('success');
     setSession((current) => completeDefect(current, defectTable, details.defect.id));
   }

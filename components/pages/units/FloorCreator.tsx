@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { extendToDoubleTapTimeout } from '@/components/common/doubleTap';
 import { useLanguage } from '@/components/common/useLanguage';
 import { buildFloorCreation, listFloors } from '@/domain/building';
 import { useAppDispatch, useProjectTables } from '@/services/redux/hooks';
@@ -21,7 +21,7 @@ export function FloorCreator({ projectId, onCreated }: FloorCreatorProps): React
 
   async function addFloor(label: string): Promise<void> {
     const change = buildFloorCreation(tables, projectId, label, language);
-    await absorbDoubleTap(dispatch(saveChanges([change])));
+    await extendToDoubleTapTimeout(dispatch(saveChanges([change])));
     onCreated(change.entityId);
   }
 

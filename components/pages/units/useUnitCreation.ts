@@ -1,4 +1,4 @@
-import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { extendToDoubleTapTimeout } from '@/components/common/doubleTap';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { useLanguage } from '@/components/common/useLanguage';
 import { buildCommonAreasCreation } from '@/domain/building';
@@ -20,7 +20,7 @@ export function useUnitCreation(floor: Floor, onCreated: (unitId: string) => voi
 
   async function saveUnit(change: RecordChange): Promise<void> {
     // `onCreated` puts other controls under the finger.
-    await absorbDoubleTap(dispatch(saveChanges([change])));
+    await extendToDoubleTapTimeout(dispatch(saveChanges([change])));
     onCreated(change.entityId);
   }
 

@@ -7,7 +7,7 @@ import { useAdapters } from '@/components/common/adaptersContext';
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
 import { DividedSegment } from '@/components/common/DividedSegment';
-import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { extendToDoubleTapTimeout } from '@/components/common/doubleTap';
 import { LinkButton } from '@/components/common/LinkButton';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { SectionHeader } from '@/components/common/SectionHeader';
@@ -64,7 +64,7 @@ export function CandidateSelection({
     const changes = buildImportChanges(projectId, selection);
     setFrozenTable(currentTable);
     try {
-      await absorbDoubleTap(dispatch(saveChanges(changes)));
+      await extendToDoubleTapTimeout(dispatch(saveChanges(changes)));
     } catch (error) {
       setFrozenTable(null);
       throw error;

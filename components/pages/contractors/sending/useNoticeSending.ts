@@ -2,7 +2,7 @@ import type { ParseKeys } from 'i18next';
 import { useState } from 'react';
 
 import { useAdapters } from '@/components/common/adaptersContext';
-import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { extendToDoubleTapTimeout } from '@/components/common/doubleTap';
 import { useRequestIds } from '@/components/common/useRequestIds';
 import { useServerRequest } from '@/components/common/useServerRequest';
 import { isNoticeDue, type NoticeSummary } from '@/domain/defectNotices';
@@ -47,7 +47,7 @@ export function useNoticeSending(
     }));
     const request = dispatch(sendDefectNotices(projectId, notices));
     // The outcome's close button replaces the send button.
-    await absorbDoubleTap(request);
+    await extendToDoubleTapTimeout(request);
     const response = await request;
     setResult(response);
     if (response.notices.some(({ status }) => status !== 'failed')) device.playHaptic('success');

@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { Keyboard } from 'react-native';
 
 import { useAdapters } from '@/components/common/adaptersContext';
-import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { extendToDoubleTapTimeout } from '@/components/common/doubleTap';
 import { useRequestIds } from '@/components/common/useRequestIds';
 import { useServerRequest } from '@/components/common/useServerRequest';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
@@ -82,7 +82,7 @@ export function useReportMailForm(report: Report): ReportMailForm {
 
     const request = dispatch(sendReportMail(report.id, { id, ...content }));
     // The outcome's close button replaces the send button.
-    await absorbDoubleTap(request);
+    await extendToDoubleTapTimeout(request);
     const mail = await request;
     releaseRequestId(contentKey);
     updateData((currentMails) => [

@@ -2,7 +2,7 @@ import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { absorbDoubleTap } from '@/components/common/doubleTap';
+import { extendToDoubleTapTimeout } from '@/components/common/doubleTap';
 import { IconButton } from '@/components/common/IconButton';
 import { Sheet, type SheetState } from '@/components/common/Sheet';
 import { Text } from '@/components/common/Text';
@@ -46,7 +46,7 @@ function ReorderList<Row extends { id: string }>({
     const sequence = records.filter(({ id }) => id !== record.id);
     sequence.splice(targetIndex, 0, record);
     setMovedId(record.id);
-    await absorbDoubleTap(dispatch(saveChanges(buildReordering(sequence))));
+    await extendToDoubleTapTimeout(dispatch(saveChanges(buildReordering(sequence))));
   });
 
   return (

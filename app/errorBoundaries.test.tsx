@@ -36,7 +36,7 @@ describe('a restored form that throws', () => {
     return relaunchedContext;
   }
 
-  it('reopens with its draft once the cause is gone', async () => {
+  it('reopens with its draft on a retry that renders', async () => {
     const { store } = await relaunchOnInvalidDraft();
     await act(() => store.dispatch(storeDraft(VALID_VALUES)));
 

@@ -11,11 +11,14 @@ import { COLORS, SIZES, SPACING } from '@/constants/theme';
 
 import { Button } from './Button';
 
+interface SheetFooterProps extends BottomSheetFooterProps {
+  label: string;
+  /** Defaults to the library's own closing, during which the content still takes touches. */
+  onClose?(): void;
+}
+
 /** A button that closes its sheet, and stays in view while the content scrolls. */
-export function SheetFooter({
-  label,
-  ...footerProps
-}: BottomSheetFooterProps & { label: string }): ReactElement {
+export function SheetFooter({ label, onClose, ...footerProps }: SheetFooterProps): ReactElement {
   const insets = useSafeAreaInsets();
   const sheet = useBottomSheet();
 
@@ -27,7 +30,7 @@ export function SheetFooter({
   return (
     <BottomSheetFooter {...footerProps} bottomInset={insets.bottom}>
       <View style={styles.footer}>
-        <Button label={label} onPress={closeSheet} />
+        <Button label={label} onPress={onClose ?? closeSheet} />
       </View>
       <View style={[styles.safeArea, { height: insets.bottom }]} />
     </BottomSheetFooter>

@@ -44,7 +44,7 @@ export function addEmailRule(schema: StringSchema): StringSchema {
   return schema.test('email', getMessage, (text) => !text || isValidEmail(text));
 }
 
-/** Errors show from the first submit on, so that nobody is corrected while typing. */
+/** Errors show from the first submit on, so that incomplete input shows none. */
 export function getFieldError<Values extends object>(
   form: Form<Values>,
   name: keyof Values,

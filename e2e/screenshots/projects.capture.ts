@@ -6,7 +6,7 @@ import { buildDeletion } from '@/domain/changes';
 import {
   captureWithText,
   failRequests,
-  holdRequests,
+  suspendRequests,
   selectProjectAction,
 } from './support/accountSteps';
 import { test } from './support/fixtures';
@@ -66,11 +66,11 @@ test('deleted projects', async ({ app, account, writer, page, t }) => {
   const listLink = app.getButton(t('projects.deleted.title'));
   await addEmptyProject(writer);
   await app.signIn(account.user.email);
-  const releaseList = await holdRequests(app, listUrl);
+  const resumeList = await suspendRequests(app, listUrl);
   await listLink.click();
   await app.getHeading(t('projects.deleted.title')).waitFor();
   await app.capture('projects/deleted-loading');
-  releaseList();
+  resumeList();
   await captureWithText(app, t('projects.deleted.empty.title'), 'projects/deleted-empty');
   await app.goBack();
 

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import { readSignInCode } from '@/dev/demo/mailbox';
 
-import { captureWithText, failRequests, holdRequests, PULL_URL } from './support/accountSteps';
+import { captureWithText, failRequests, suspendRequests, PULL_URL } from './support/accountSteps';
 import { test } from './support/fixtures';
 import { setAirplaneMode } from '../support/syncSteps';
 
@@ -30,7 +30,7 @@ test('first sign-in', async ({ app, page, t }) => {
   await captureWithText(app, t('common.errors.expiredCode'), 'sign-in/code-expired');
 
   await page.unrouteAll();
-  const releasePull = await holdRequests(app, PULL_URL);
+  const resumePull = await suspendRequests(app, PULL_URL);
   await app.fillField(t('account.code.label'), await readSignInCode(app.apiUrl, email));
   await captureWithText(app, t('account.name.title'), 'sign-in/name');
 
@@ -43,7 +43,7 @@ test('first sign-in', async ({ app, page, t }) => {
   await app.getHeading(t('notifications.title')).waitFor();
   await app.capture('notifications/list-loading');
 
-  releasePull();
+  resumePull();
   await captureWithText(app, t('notifications.empty.title'), 'notifications/list-empty');
   await app.goBack();
   await captureWithText(app, t('projects.empty.title'), 'projects/list-empty');

@@ -2,14 +2,18 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Avatar } from '@/components/common/Avatar';
 import { Icon } from '@/components/common/Icon';
 import { Tag } from '@/components/common/Tag';
 import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { SPACING } from '@/constants/theme';
-import { formatLastSync, getMemberLabel, type MemberDetails } from '@/domain/members';
-
-import { MemberAvatar } from './MemberAvatar';
+import {
+  formatLastSync,
+  getMemberInitials,
+  getMemberLabel,
+  type MemberDetails,
+} from '@/domain/members';
 
 const STATUS_TAGS = {
   invited: { tone: 'neutral', icon: 'mail' },
@@ -29,7 +33,10 @@ export function MemberRow({ member, onPress }: MemberRowProps): ReactElement {
 
   const content = (
     <>
-      <MemberAvatar member={member} />
+      <Avatar
+        initials={getMemberInitials(member)}
+        tone={status === 'active' ? 'primary' : 'neutral'}
+      />
       <View style={styles.details}>
         <View>
           <Text

@@ -1,14 +1,10 @@
 import { act, screen, type userEvent, waitFor } from '@testing-library/react-native';
 
-import {
-  buildSyncRoutes,
-  COLLEAGUE,
-  createJoinedProject,
-  createOwnedProject,
-} from '@/dev/testing/memberFactory';
+import { COLLEAGUE, createJoinedProject, createOwnedProject } from '@/dev/testing/memberFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
 import type { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { buildSyncRoutes } from '@/dev/testing/syncRoutes';
 import { buildUpdate } from '@/domain/changes';
 import { saveChanges } from '@/services/redux/thunks/records';
 

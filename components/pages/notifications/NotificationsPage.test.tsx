@@ -3,13 +3,13 @@ import { AppState } from 'react-native';
 
 import {
   createAssignedDefect,
-  createLiveRoutes,
   recordDispute,
   recordFix,
 } from '@/dev/testing/contractorEventFactory';
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { buildPullRoutes } from '@/dev/testing/syncRoutes';
 import { selectUnreadCount } from '@/services/redux/inboxSelectors';
 import { syncRecords } from '@/services/redux/thunks/records';
 
@@ -29,7 +29,7 @@ it('counts a fix on the next sync when the permission is refused', async () => {
   const defect = createAssignedDefect(factory);
   const adapters = createMemoryAdapters();
   adapters.notificationPresenter.getPermission.mockResolvedValue('denied');
-  const routes = createLiveRoutes(factory);
+  const routes = buildPullRoutes(factory);
   const { store } = await renderScreen('Projects', undefined, { factory, adapters, routes });
   recordFix(factory, defect);
 
@@ -57,7 +57,7 @@ it.each([
     const factory = new ProjectFactory();
     const defect = createAssignedDefect(factory);
     const params = { projectId: factory.projectId, defectId: defect.id };
-    const routes = createLiveRoutes(factory);
+    const routes = buildPullRoutes(factory);
     const { store } = await renderScreen('Defect', params, { factory, routes });
     AppState.currentState = appState;
     recordFix(factory, defect);
@@ -86,7 +86,7 @@ it('shows an error instead of an empty list when the first sync has failed', asy
 
 it('explains an empty list', async () => {
   await renderScreen('Notifications', undefined, {
-    routes: createLiveRoutes(new ProjectFactory()),
+    routes: buildPullRoutes(new ProjectFactory()),
   });
 
   expect(screen.getByRole('heading', { name: 'Aucune notification' })).toBeVisible();

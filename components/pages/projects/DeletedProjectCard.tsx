@@ -17,6 +17,8 @@ import { restoreProject } from '@/services/redux/thunks/projects';
 import type { Schemas } from '@/types/api';
 import { formatDate } from '@/utils/dates';
 
+import { ProjectTitles } from './ProjectTitles';
+
 const WARNING_DAY_COUNT = 7;
 
 export function DeletedProjectCard({
@@ -43,14 +45,7 @@ export function DeletedProjectCard({
           <Icon name="building" color="secondaryText" />
         </View>
         <View style={styles.text}>
-          <Text variant="heading" numberOfLines={2}>
-            {project.name}
-          </Text>
-          {project.addressLine ? (
-            <Text color="secondaryText" numberOfLines={2}>
-              {project.addressLine}
-            </Text>
-          ) : null}
+          <ProjectTitles project={project} />
         </View>
       </View>
       <View style={styles.row}>

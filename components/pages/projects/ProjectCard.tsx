@@ -15,6 +15,8 @@ import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { useDefectCounts } from '@/services/redux/hooks';
 import type { Project } from '@/types/records';
 
+import { ProjectTitles } from './ProjectTitles';
+
 export function ProjectCard({ project }: { project: Project }): ReactElement {
   const { t } = useTranslation();
   const navigation = useStackNavigation();
@@ -37,14 +39,7 @@ export function ProjectCard({ project }: { project: Project }): ReactElement {
         )}
         <View style={styles.body}>
           <View>
-            <Text variant="heading" numberOfLines={2}>
-              {project.name}
-            </Text>
-            {project.addressLine ? (
-              <Text color="secondaryText" numberOfLines={2}>
-                {project.addressLine}
-              </Text>
-            ) : null}
+            <ProjectTitles project={project} />
           </View>
           <Text color="secondaryText">
             <Text variant="label">{`${counts.openCount}/${counts.totalCount}`}</Text>{' '}

@@ -1,9 +1,10 @@
 import { act, screen } from '@testing-library/react-native';
 
-import { buildSyncRoutes, createJoinedProject } from '@/dev/testing/memberFactory';
+import { createJoinedProject } from '@/dev/testing/memberFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { buildSyncRoutes } from '@/dev/testing/syncRoutes';
 import { addMember } from '@/services/redux/thunks/projects';
 import { syncRecords } from '@/services/redux/thunks/records';
 

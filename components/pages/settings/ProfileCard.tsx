@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { Avatar } from '@/components/common/Avatar';
 import { Card } from '@/components/common/Card';
 import { Icon } from '@/components/common/Icon';
 import { Sheet } from '@/components/common/Sheet';
@@ -9,11 +10,8 @@ import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { useSheet } from '@/components/common/useSheet';
 import { ProfileNameForm } from '@/components/pages/signIn/ProfileNameForm';
-import { COLORS } from '@/constants/theme';
 import { getMemberInitials } from '@/domain/members';
 import { useAppSelector } from '@/services/redux/hooks';
-
-const AVATAR_SIZE = 56;
 
 export function ProfileCard(): ReactElement | null {
   const { t } = useTranslation();
@@ -25,11 +23,7 @@ export function ProfileCard(): ReactElement | null {
     <>
       <Touchable accessibilityHint={t('account.name.edit')} onPress={openNameSheet}>
         <Card style={styles.card}>
-          <View aria-hidden style={styles.avatar}>
-            <Text variant="title" color="inverseText" allowFontScaling={false}>
-              {getMemberInitials(user)}
-            </Text>
-          </View>
+          <Avatar initials={getMemberInitials(user)} isLarge />
           <View style={styles.texts}>
             <Text variant="heading" color={user.name ? 'text' : 'link'} numberOfLines={2}>
               {user.name || t('account.name.add')}
@@ -51,13 +45,5 @@ export function ProfileCard(): ReactElement | null {
 
 const styles = StyleSheet.create({
   card: { flexDirection: 'row', alignItems: 'center' },
-  avatar: {
-    width: AVATAR_SIZE,
-    height: AVATAR_SIZE,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: AVATAR_SIZE / 2,
-    backgroundColor: COLORS.primary,
-  },
   texts: { flex: 1 },
 });

@@ -1,10 +1,9 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
 
-import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
-import { createPullRoute } from '@/dev/testing/reportFactory';
+import { buildSyncRoutes, createPullRoute } from '@/dev/testing/syncRoutes';
 import { buildUpdate } from '@/domain/changes';
 import { saveChanges } from '@/services/redux/thunks/records';
 

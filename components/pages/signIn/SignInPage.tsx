@@ -12,7 +12,7 @@ import { CodeStep } from './CodeStep';
 import { EmailStep } from './EmailStep';
 import { LanguageSwitcher } from './LanguageSwitcher';
 import { NameStep } from './NameStep';
-import { SignInHero } from './SignInHero';
+import { SignInHeader } from './SignInHeader';
 
 export function SignInPage(): ReactElement {
   const insets = useSafeAreaInsets();
@@ -39,7 +39,7 @@ export function SignInPage(): ReactElement {
       contentContainerStyle={[styles.content, { paddingBottom: insets.bottom + SPACING.lg }]}
     >
       <StatusBar style="light" />
-      <SignInHero isCompact={isExpired || isCodeSent || status === 'nameRequired'} />
+      <SignInHeader isCompact={isExpired || isCodeSent || status === 'nameRequired'} />
       <View style={styles.form}>{renderStep()}</View>
       <LanguageSwitcher />
     </KeyboardAwareScrollView>

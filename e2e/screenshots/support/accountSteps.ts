@@ -23,12 +23,12 @@ export async function failRequests(
   await page.route(url, (route) => route.fulfill({ status, json: { errorCode } }));
 }
 
-/** Holds the requests to `url`. The returned function lets them through. */
-export async function holdRequests({ page }: ScreenshotApp, url: string | RegExp) {
-  let releaseRequests = () => {};
-  const release = new Promise<void>((resolve) => (releaseRequests = resolve));
-  await page.route(url, (route) => release.then(() => route.fallback()));
-  return releaseRequests;
+/** Suspends the requests to `url`, and returns the function that resumes them. */
+export async function suspendRequests({ page }: ScreenshotApp, url: string | RegExp) {
+  let resumeRequests = () => {};
+  const resumption = new Promise<void>((resolve) => (resumeRequests = resolve));
+  await page.route(url, (route) => resumption.then(() => route.fallback()));
+  return resumeRequests;
 }
 
 /** Adds `records` to every pull, in a version that replaces the stored one. */

@@ -10,12 +10,12 @@ import { COLORS, SPACING } from '@/constants/theme';
 
 const WINDOW_HEIGHT_RATIO = 0.44;
 
-interface SignInHeroProps {
+interface SignInHeaderProps {
   /** Leaves room for the keyboard, or for a longer form on a small phone. */
   isCompact: boolean;
 }
 
-export function SignInHero({ isCompact }: SignInHeroProps): ReactElement {
+export function SignInHeader({ isCompact }: SignInHeaderProps): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const { height } = useWindowDimensions();
@@ -23,9 +23,9 @@ export function SignInHero({ isCompact }: SignInHeroProps): ReactElement {
   return (
     <View
       style={[
-        styles.hero,
+        styles.header,
         { minHeight: height * WINDOW_HEIGHT_RATIO, paddingTop: insets.top + SPACING.xl },
-        isCompact && styles.compactHero,
+        isCompact && styles.compactHeader,
       ]}
     >
       <View aria-hidden style={StyleSheet.absoluteFill}>
@@ -45,12 +45,12 @@ export function SignInHero({ isCompact }: SignInHeroProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  hero: {
+  header: {
     justifyContent: 'flex-end',
     paddingHorizontal: SPACING.xl,
     paddingBottom: 2 * SPACING.xl,
     backgroundColor: COLORS.primary,
   },
-  compactHero: { minHeight: 0, paddingBottom: SPACING.xl },
+  compactHeader: { minHeight: 0, paddingBottom: SPACING.xl },
   name: { marginTop: SPACING.md, fontSize: 34, lineHeight: 46 },
 });

@@ -8,7 +8,7 @@ import { listEvidencePhotos } from './clearanceEvidence';
 import { predictDefect } from './defectPrediction';
 
 describe('the date of a result', () => {
-  it('is when the inspector gave it, while it is queued', () => {
+  it('is when the inspector recorded it, while it is queued', () => {
     const { queueResult, getEvidence } = createClearanceScenario();
 
     const change = queueResult(22, 'compliant');
@@ -16,7 +16,7 @@ describe('the date of a result', () => {
     expect(getEvidence([change]).reinspectedAt).toBe(getJanuaryTime(22));
   });
 
-  it('is when the inspector gave it, after a later sync', () => {
+  it('is when the inspector recorded it, after a later sync', () => {
     const { addPhoto, syncResult, getEvidence } = createClearanceScenario();
     addPhoto('reinspect', 21);
 

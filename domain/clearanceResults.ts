@@ -15,7 +15,7 @@ export interface DatedResult {
   /** Set on the first result that reviews a fix. */
   fixReportId: unknown;
   note: unknown;
-  /** When the inspector gave it. For a result without `reinspectedAt`, when the server received it. */
+  /** When the inspector recorded it. For a result without `reinspectedAt`, when the server received it. */
   occurredAt: string | undefined;
 }
 
@@ -66,7 +66,7 @@ export function isFixRejected(results: DatedResult[], fixReportId: string): bool
   );
 }
 
-/** Returns the result that gave `defect` its status, unless the device lacks that result. */
+/** Returns the result that set the status of `defect`, unless the device lacks that result. */
 export function findCurrentResult(defect: Defect, results: DatedResult[]): DatedResult | undefined {
   // The first closure is final.
   if (defect.status === 'compliant') return results.find(({ outcome }) => outcome === 'closed');

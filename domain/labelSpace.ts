@@ -68,7 +68,7 @@ export class LabelSpace {
     let bestCenter: Point | undefined;
     let bestCost = Infinity;
 
-    const considerCell = (x: number, y: number, flags: number): void => {
+    const evaluateCell = (x: number, y: number, flags: number): void => {
       const length = Math.hypot(x - anchor.x, y - anchor.y);
       let cost = Math.abs(length - leaderLength) / height;
       if (flags & CellFlag.coversAnchor) cost += COVERED_ANCHOR_PENALTY;
@@ -84,7 +84,7 @@ export class LabelSpace {
 
     for (let searchMargin = 1.5; ; searchMargin *= 2) {
       const radius = leaderLength + searchMargin * height;
-      this.grid.visitFreeCells(anchor, { width: 2 * radius, height: 2 * radius }, considerCell);
+      this.grid.visitFreeCells(anchor, { width: 2 * radius, height: 2 * radius }, evaluateCell);
       // A cell beyond `radius` costs more than `searchMargin`.
       if (bestCost <= searchMargin || radius > maxRadius) break;
     }

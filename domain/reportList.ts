@@ -1,7 +1,9 @@
+import { i18n } from '@/locales';
 import type { Language, ProjectTables, Report } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 import { joinParts, matchesQuery } from '@/utils/text';
 
+import { getFloorLabel } from './labels';
 import { findRecord } from './projectTables';
 import { getReportDate, getReportTitle, listReports } from './reports';
 import { getScopeLabel } from './reportScope';
@@ -30,11 +32,20 @@ export function listReportItems(tables: ProjectTables, language: Language): Repo
   const replacedIds = findReplacedReportIds(tables);
   const items = listReports(tables).map((report): ReportItem => {
     const contractor = findRecord(tables.contractor, report.scopeContractorId);
+    const unit = findRecord(tables.unit, report.scopeUnitId);
+    const apartment = unit?.kind === 'apartment' ? unit : undefined;
+    const floor = findRecord(tables.floor, apartment?.floorId);
     return {
       report,
       group: replacedIds.has(report.id) ? 'replaced' : report.status,
-      title: getScopeLabel(tables, report, language),
-      subtitle: joinParts([getReportTitle(report.kind, language), contractor?.company]),
+      title: apartment
+        ? i18n.t('reportPdf.apartment', { lng: language, label: apartment.label })
+        : getScopeLabel(tables, report, language),
+      subtitle: joinParts([
+        getReportTitle(report.kind, language),
+        contractor?.company,
+        floor && getFloorLabel(floor, language),
+      ]),
       date: formatDate(getReportDate(report)),
       versionNotice: versionNotices.get(report.id),
     };

@@ -1,4 +1,3 @@
-import { createHash } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 
 import { PDFDict, PDFDocument, PDFHexString, PDFName } from 'pdf-lib/cjs';
@@ -12,6 +11,7 @@ import { getPixelColor, readPdf, type RenderedPage } from '@/dev/testing/readPdf
 import { createDraft, SIGNATURE_STROKES } from '@/dev/testing/reportFactory';
 import { buildFactoryPdf } from '@/dev/testing/reportPdfFactory';
 import { createFactorySource } from '@/dev/testing/reportSourceFactory';
+import { computeSha256 } from '@/dev/testing/sha256';
 import { buildSignatureSvg } from '@/domain/signatures';
 import type { Report, Signatory } from '@/types/records';
 
@@ -23,10 +23,6 @@ const SIGNATURE_FIELDS: Partial<Signatory> = {
   signatureSvg: buildSignatureSvg(SIGNATURE_STROKES),
   signedAt: '2027-01-08T13:30:00Z',
 };
-
-function computeSha256(bytes: Uint8Array) {
-  return createHash('sha256').update(bytes).digest('hex');
-}
 
 async function listBookmarkTitles(bytes: Uint8Array) {
   const { catalog } = await PDFDocument.load(bytes);

@@ -1,6 +1,7 @@
-import { createLargeReport, importSamplePlan } from '@/dev/testing/largeReportFactory';
+import { createLargeReport } from '@/dev/testing/largeReportFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { buildFactoryPdf, buildReportText } from '@/dev/testing/reportPdfFactory';
+import { importSamplePlan } from '@/dev/testing/samplePlans';
 
 const HEAVIEST_PLAN = 'tower_floor_09_heavy_a0';
 

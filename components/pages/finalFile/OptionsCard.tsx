@@ -4,10 +4,9 @@ import { useTranslation } from 'react-i18next';
 import { LanguageSheet } from '@/components/common/LanguageSheet';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
-import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import { LANGUAGE_NAMES } from '@/constants/languages';
-import { type ExportOptions, getExportScopeLabel } from '@/domain/finalFile';
+import type { ExportOptions } from '@/domain/finalFile';
 import { findRecord } from '@/domain/projectTables';
 import { useProjectTables } from '@/services/redux/hooks';
 
@@ -23,7 +22,6 @@ export function OptionsCard({ projectId, options, onChange }: OptionsCardProps):
   const { t } = useTranslation();
   const [apartmentSheet, openApartmentSheet] = useSheet();
   const [languageSheet, openLanguageSheet] = useSheet();
-  const appLanguage = useLanguage();
   const tables = useProjectTables(projectId);
   const unit = findRecord(tables.unit, options.scopeUnitId);
 
@@ -33,7 +31,11 @@ export function OptionsCard({ projectId, options, onChange }: OptionsCardProps):
         <ListRow
           icon={unit ? 'door' : 'building'}
           title={t('finalFile.scope')}
-          value={unit?.label ?? getExportScopeLabel(tables, options, appLanguage)}
+          value={
+            options.scopeUnitId === null
+              ? t('reports.building')
+              : (unit?.label ?? t('reports.deletedScope'))
+          }
           onPress={openApartmentSheet}
         />
         <ListRow

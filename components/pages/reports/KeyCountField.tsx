@@ -66,8 +66,9 @@ export function KeyCountField({ label, savedCount, onChange }: KeyCountFieldProp
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center' },
-  label: { flex: 1, paddingLeft: SPACING.md, paddingVertical: SPACING.md },
+  // The stepper moves below a label that is too long for one line with it.
+  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', justifyContent: 'flex-end' },
+  label: { flexGrow: 1, flexShrink: 1, paddingLeft: SPACING.md, paddingVertical: SPACING.md },
   stepper: { flexDirection: 'row' },
   input: {
     width: SIZES.touchTarget,

@@ -98,6 +98,8 @@ function ReportEditorContent({ report }: { report: Report }): ReactElement {
             options={REPORT_TYPES.map((value) => ({ value, label: t(`reports.types.${value}`) }))}
             value={report.type}
             isDisabled={!isEditable}
+            // Equal widths would break the German labels with large text.
+            isCompact
             onChange={(type) => editor.saveFields(() => ({ type }))}
           />
         )}

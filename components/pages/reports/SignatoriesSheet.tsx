@@ -34,6 +34,7 @@ export function SignatoriesSheet({ editor }: EditorProps): ReactElement {
       onClose={closeSheet}
       title={t('reports.fields.signatories')}
       subtitle={t('reports.signatory.hint')}
+      contentKey={editedSignatory?.id}
       footerComponent={editedSignatory ? undefined : DoneFooter}
     >
       {editedSignatory ? (

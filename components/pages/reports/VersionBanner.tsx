@@ -2,43 +2,15 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
+import { LinkButton } from '@/components/common/LinkButton';
 import { findRecord } from '@/domain/projectTables';
 import { getReportDate } from '@/domain/reports';
-import {
-  findVersionNotice,
-  getVersionNoticeLabel,
-  isConcurrent,
-  type VersionNotice,
-} from '@/domain/reportVersions';
+import { findVersionNotice, getVersionNoticeLabel, isConcurrent } from '@/domain/reportVersions';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Report } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 
 import { useOpenReport } from './useOpenReport';
-
-interface VersionNoticeBannerProps {
-  report: Report;
-  notice: VersionNotice;
-  onOpen?(): void;
-}
-
-export function VersionNoticeBanner({
-  report,
-  notice,
-  onOpen,
-}: VersionNoticeBannerProps): ReactElement {
-  const { t } = useTranslation();
-  const label = getVersionNoticeLabel(notice);
-  const hint = t(`reports.versions.concurrentHints.${report.status}`);
-  return (
-    <Banner
-      tone="warning"
-      icon="history"
-      message={isConcurrent(notice) ? `${label}. ${hint}` : label}
-      action={onOpen && { label: t('reports.versions.open'), onPress: onOpen }}
-    />
-  );
-}
 
 interface VersionBannerProps {
   report: Report;
@@ -56,14 +28,22 @@ export function VersionBanner({
   const tables = useProjectTables(report.projectId);
   const notice = findVersionNotice(tables, report);
   const previousVersion = findRecord(tables.report, report.previousReportId);
+  const openLabel = t('reports.versions.open');
 
   if (notice) {
-    return (
-      <VersionNoticeBanner
-        report={report}
-        notice={notice}
-        onOpen={() => openReport(notice.version)}
-      />
+    const label = getVersionNoticeLabel(notice);
+    const action = { label: openLabel, onPress: () => openReport(notice.version) };
+    return isConcurrent(notice) && report.status === 'signed' ? (
+      <Banner
+        tone="warning"
+        icon="history"
+        title={label}
+        message={t('reports.versions.concurrentHints.signed')}
+      >
+        <LinkButton {...action} color="warningText" />
+      </Banner>
+    ) : (
+      <Banner tone="warning" icon="history" message={label} action={action} />
     );
   }
   if (!showsPreviousVersion || !previousVersion) return null;
@@ -75,7 +55,7 @@ export function VersionBanner({
         version: previousVersion.versionNumber,
         date: formatDate(getReportDate(previousVersion)),
       })}
-      action={{ label: t('reports.versions.open'), onPress: () => openReport(previousVersion) }}
+      action={{ label: openLabel, onPress: () => openReport(previousVersion) }}
     />
   );
 }

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Banner } from '@/components/common/Banner';
 import { Button } from '@/components/common/Button';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useFileUri } from '@/components/common/useFileUri';
 import { useLanguage } from '@/components/common/useLanguage';
 import { Header } from '@/components/layout/Header';
@@ -75,7 +76,7 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
 
   return (
     <>
-      <Screen header={header} footer={!isReadOnly && footer}>
+      <Screen header={header} footer={isReadOnly ? <ReadOnlyNotice /> : footer}>
         <ScrollContent>
           <VersionBanner report={report} />
           {isUnavailable && (

@@ -21,6 +21,9 @@ import { joinParts } from '@/utils/text';
 import { CoverThumbnail } from './CoverThumbnail';
 import { ClearanceResult, HandoverResult } from './ReportResult';
 
+// Keeps the PDF's buttons on the first screen.
+const MAX_NAME_LINE_COUNT = 3;
+
 interface SummaryCardProps extends PropsWithChildren {
   report: Report;
   pdfFile: FileUriState;
@@ -61,9 +64,13 @@ export function SummaryCard({ report, pdfFile, onOpen, children }: SummaryCardPr
           {unit ? (
             <UnitHeading unit={unit} />
           ) : (
-            <Text variant="heading">{getScopeLabel(tables, report, language)}</Text>
+            <Text variant="heading" numberOfLines={MAX_NAME_LINE_COUNT}>
+              {getScopeLabel(tables, report, language)}
+            </Text>
           )}
-          <Text color="secondaryText">{contractorLabel}</Text>
+          <Text color="secondaryText" numberOfLines={MAX_NAME_LINE_COUNT}>
+            {contractorLabel}
+          </Text>
           {kind === 'handover' ? (
             <HandoverResult report={report} />
           ) : (
@@ -89,8 +96,14 @@ function UnitHeading({ unit }: { unit: Unit }): ReactElement {
   const floor = findRecord(useProjectTables(unit.projectId).floor, unit.floorId);
   return (
     <>
-      <Text variant="heading">{title}</Text>
-      {floor && <Text color="secondaryText">{getFloorLabel(floor, language)}</Text>}
+      <Text variant="heading" numberOfLines={MAX_NAME_LINE_COUNT}>
+        {title}
+      </Text>
+      {floor && (
+        <Text color="secondaryText" numberOfLines={MAX_NAME_LINE_COUNT}>
+          {getFloorLabel(floor, language)}
+        </Text>
+      )}
     </>
   );
 }

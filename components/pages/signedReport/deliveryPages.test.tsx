@@ -4,7 +4,7 @@ import { createExportJob, createReportMail } from '@/dev/testing/deliveryFactory
 import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
-import { createPullRoute } from '@/dev/testing/reportFactory';
+import { createPullRoute } from '@/dev/testing/syncRoutes';
 import type { ExportJob } from '@/domain/finalFile';
 import type { ReportMail } from '@/domain/reportMails';
 import type { Schemas } from '@/types/api';

@@ -4,9 +4,13 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/common/Banner';
 import { ConfirmationSheet } from '@/components/common/ConfirmationSheet';
 import type { SheetState } from '@/components/common/Sheet';
-import { VersionNoticeBanner } from '@/components/pages/reports/VersionBanner';
 import { countSignatories } from '@/domain/reportReadiness';
-import { findVersionNotice } from '@/domain/reportVersions';
+import {
+  findVersionNotice,
+  getVersionNoticeLabel,
+  isConcurrent,
+  type VersionNotice,
+} from '@/domain/reportVersions';
 import { useAppSelector, useProjectTables } from '@/services/redux/hooks';
 import type { Report, Signatory } from '@/types/records';
 import { joinParts } from '@/utils/text';
@@ -36,6 +40,13 @@ export function FinalisationSheet({
     reservationCount > 0 && t('signing.counts.reservations', { count: reservationCount }),
   ]);
 
+  function describeNotice(notice: VersionNotice): string {
+    const label = getVersionNoticeLabel(notice);
+    return isConcurrent(notice)
+      ? `${label}. ${t('reports.versions.concurrentHints.draft')}`
+      : label;
+  }
+
   return (
     <ConfirmationSheet
       {...sheet}
@@ -44,7 +55,9 @@ export function FinalisationSheet({
       message={t('signing.finalise.confirmation.message')}
       confirmLabel={t('signing.finalise.confirmation.action')}
     >
-      {versionNotice && <VersionNoticeBanner report={report} notice={versionNotice} />}
+      {versionNotice && (
+        <Banner tone="warning" icon="history" message={describeNotice(versionNotice)} />
+      )}
       {isOffline && (
         <Banner
           tone="warning"

@@ -2,6 +2,7 @@ import { type ReactElement, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Sheet, type SheetState } from '@/components/common/Sheet';
+import { Text } from '@/components/common/Text';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
@@ -45,12 +46,8 @@ export function SignatureSheet({
   }
 
   return (
-    <Sheet
-      {...sheet}
-      title={signatory.name}
-      subtitle={[role, summary].filter(Boolean).join('\n')}
-      isContentDraggable={false}
-    >
+    <Sheet {...sheet} title={signatory.name} subtitle={role} isContentDraggable={false}>
+      <Text variant="label">{summary}</Text>
       <SignatureForm
         key={signatory.id}
         signatory={signatory}

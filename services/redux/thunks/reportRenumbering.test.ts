@@ -3,7 +3,8 @@ import { containsRectangle, findChangedArea, readPageContents } from '@/dev/test
 import { createPlan } from '@/dev/testing/planFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { readPdf, type RenderedPage } from '@/dev/testing/readPdf';
-import { createPullRoute, createReportRoutes } from '@/dev/testing/reportFactory';
+import { createReportRoutes } from '@/dev/testing/reportFactory';
+import { createPullRoute } from '@/dev/testing/syncRoutes';
 import { buildCreation } from '@/domain/changes';
 import type { Report } from '@/types/records';
 

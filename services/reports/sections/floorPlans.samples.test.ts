@@ -1,10 +1,11 @@
 import { getNoise } from '@/dev/demo/pictures/svg';
-import { importSamplePlan, readSample } from '@/dev/testing/largeReportFactory';
 import { createImportedPlan, createPlan } from '@/dev/testing/planFactory';
 import { listImageSizes, readWarnings, readWords, renderPage } from '@/dev/testing/poppler';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import type { RenderedPage } from '@/dev/testing/readPdf';
 import { buildFactoryPdf } from '@/dev/testing/reportPdfFactory';
+import { importSamplePlan } from '@/dev/testing/samplePlans';
+import { readSample } from '@/dev/testing/samples';
 import { getCenter, type Rectangle } from '@/domain/planGeometry';
 
 const PAGES = [

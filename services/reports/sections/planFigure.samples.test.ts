@@ -1,12 +1,13 @@
 import { PDFDocument, PDFWriter, rgb } from 'pdf-lib/cjs';
 
 import { COLORS } from '@/constants/theme';
-import { importFirstPage, readSample } from '@/dev/testing/largeReportFactory';
 import { findColorBounds } from '@/dev/testing/pdfQueries';
 import { createImportedPlan } from '@/dev/testing/planFactory';
 import { renderPage } from '@/dev/testing/poppler';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { buildFactoryPdf } from '@/dev/testing/reportPdfFactory';
+import { importFirstPage } from '@/dev/testing/samplePlans';
+import { readSample } from '@/dev/testing/samples';
 import { getCenter } from '@/domain/planGeometry';
 import { openSourceDocument } from '@/services/plans/sourceDocument';
 import { parseHexColor } from '@/utils/colors';

@@ -1,4 +1,3 @@
-import { createHash } from 'node:crypto';
 import { readFile, writeFile } from 'node:fs/promises';
 
 import { expect } from '@playwright/test';
@@ -8,6 +7,7 @@ import { COLORS } from '@/constants/theme';
 import { findColorBounds } from '@/dev/testing/pdfQueries';
 import { readPdf } from '@/dev/testing/readPdf';
 import { getSamplePath } from '@/dev/testing/samples';
+import { computeSha256 } from '@/dev/testing/sha256';
 
 import { expectMarker, expectSignatureInBox, listColors, RENDER_SCALE } from './support/assertions';
 import { ELECTRICIAN, PAINTER, reportFix, shareContractorLink } from './support/contractorSteps';
@@ -22,10 +22,6 @@ const LOCATION = { unit: 'A-21', room: 'Séjour' };
 const COVER_PHOTO_REGION = { x: 100, y: 200, width: 400, height: 200 };
 // Without the legend, which has dots of the same colours.
 const PLAN_AREA = { x: 0, y: 0, width: 1, height: 0.85 };
-
-function computeSha256(bytes: Uint8Array): string {
-  return createHash('sha256').update(bytes).digest('hex');
-}
 
 test('a whole handover on a real A0 plan', async ({ app, contractorPage }, testInfo) => {
   test.slow();

@@ -1,9 +1,8 @@
-import { createHash } from 'node:crypto';
-
 import type { ReportDevice } from '../demo/signDraft';
 import { readFontFile } from '../testing/readFontFile';
+import { computeSha256 } from '../testing/sha256';
 
 export const nodeDevice: ReportDevice = {
   readFont: readFontFile,
-  computeSha256: async (bytes) => createHash('sha256').update(bytes).digest('hex'),
+  computeSha256: async (bytes) => computeSha256(bytes),
 };

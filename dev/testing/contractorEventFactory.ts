@@ -1,7 +1,6 @@
 import type { Defect } from '@/types/records';
 
 import { createDefectEvent } from './defectEventFactory';
-import type { MockRoutes } from './mockServer';
 import type { ProjectFactory } from './projectFactory';
 
 /** Adds a defect of the factory's latest contractor. */
@@ -39,10 +38,4 @@ export function recordDispute(factory: ProjectFactory, defect: Defect, note = 'P
   const event = createDefectEvent(factory, defect, {}, fields);
   updateDefect(factory, defect, { isDisputed: true });
   return event;
-}
-
-/** A server whose pull answers with the records that `factory` holds at that time. */
-export function createLiveRoutes({ records, projectId }: ProjectFactory): MockRoutes {
-  const page = { changes: records, projectIds: [projectId], cursor: 'cursor', hasMore: false };
-  return { 'GET /changes': () => [200, page] };
 }

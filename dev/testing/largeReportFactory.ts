@@ -1,36 +1,15 @@
-import { readFileSync } from 'node:fs';
-
 import { encode } from 'jpeg-js';
 
 import { getNoise } from '@/dev/demo/pictures/svg';
-import { type ImportedPage, importPage } from '@/services/plans/planImport';
-import { openSourceDocument } from '@/services/plans/sourceDocument';
 import type { Defect, Photo, Report } from '@/types/records';
 
 import { createImportedPlan } from './planFactory';
 import { ProjectFactory } from './projectFactory';
 import { createDraft } from './reportFactory';
-import { APARTMENT_AREAS, FLOOR_PLAN_NAMES, getSamplePath } from './samples';
+import { importSamplePlan } from './samplePlans';
+import { APARTMENT_AREAS, FLOOR_PLAN_NAMES, readSample } from './samples';
 
 const CONTRACTOR_COUNT = 20;
-
-export function readSample(relativePath: string) {
-  return new Uint8Array(readFileSync(getSamplePath(relativePath)));
-}
-
-const importedPagesByName = new Map<string, ImportedPage>();
-
-export async function importFirstPage(sourceBytes: Uint8Array) {
-  return importPage(await openSourceDocument(sourceBytes), 0);
-}
-
-/** Imports each sample once per process. */
-export async function importSamplePlan(name: string) {
-  const page =
-    importedPagesByName.get(name) ?? (await importFirstPage(readSample(`plans/${name}.pdf`)));
-  importedPagesByName.set(name, page);
-  return page;
-}
 
 /** Builds a JPEG of noise that is as large as the thumbnail of a real photo: about 25 KB. */
 function buildThumbnail() {

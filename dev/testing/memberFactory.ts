@@ -1,7 +1,5 @@
-import type { Schemas } from '@/types/api';
 import type { ProjectMember } from '@/types/records';
 
-import type { MockRoutes } from './mockServer';
 import { ProjectFactory, TEST_USER } from './projectFactory';
 
 export const COLLEAGUE = { email: 'colleague@firm.example', name: 'Atelier Nord' };
@@ -20,30 +18,4 @@ export function createJoinedProject() {
   factory.createRecord('project_member', { ...COLLEAGUE, role: 'owner' });
   const currentMember = factory.createRecord('project_member', { email: TEST_USER.email });
   return { factory, currentMember };
-}
-
-/** Serves the current records of `factory`. Accepts every change, or refuses it with `errorCode`. */
-export function buildSyncRoutes(
-  factory: ProjectFactory,
-  errorCode?: Schemas['ErrorCode'],
-): MockRoutes {
-  return {
-    'GET /changes': () => [
-      200,
-      {
-        changes: factory.records,
-        projectIds: [factory.projectId],
-        cursor: 'cursor',
-        hasMore: false,
-      },
-    ],
-    'POST /sync': ({ body }) => {
-      const statusCode = errorCode ? 409 : 200;
-      const { changes } = body as Schemas['SyncRequest'];
-      return [
-        200,
-        { results: changes.map(({ changeId }) => ({ changeId, statusCode, errorCode })) },
-      ];
-    },
-  };
 }

@@ -1,5 +1,3 @@
-import { createHash } from 'node:crypto';
-
 import { useEffect, useEffectEvent, useImperativeHandle } from 'react';
 import { View } from 'react-native';
 
@@ -14,6 +12,7 @@ import {
 } from './memoryNotifications';
 import { createMemoryFileSystem, createMemoryStores, createMemoryTokenStore } from './memoryStores';
 import { readFontFile } from './readFontFile';
+import { computeSha256 } from './sha256';
 
 function createMemoryCamera() {
   const takePhoto = jest.fn(async (): Promise<string | null> => 'camera://photo');
@@ -45,9 +44,12 @@ export function createMemoryAdapters() {
       openSystemSettings: jest.fn(async () => undefined),
       hideSplashScreen: jest.fn(),
       readFont: readFontFile,
-      computeSha256: async (bytes) => createHash('sha256').update(bytes).digest('hex'),
+      computeSha256: async (bytes) => computeSha256(bytes),
     },
-    fileSystem: createMemoryFileSystem(),
+    fileSystem: {
+      ...createMemoryFileSystem(),
+      deleteTemporaryFile: jest.fn(async () => undefined),
+    },
     imageEncoder: {
       encodeJpeg: jest.fn(async (_sourceUri, { maxEdge }) => ({
         bytes: new Uint8Array(100),

@@ -2,14 +2,21 @@ import { createDownloader } from '@/dev/adapters/downloadFile';
 import type { FilePath, FileSystem } from '@/services/adapters/fileSystem';
 import type { KeyValueStore, TokenStore } from '@/services/adapters/stores';
 
-function createMemoryStore(): KeyValueStore {
-  const values = new Map<string, string>();
+/** Runs each write of a store. The simulation passes one that delays it or fails. */
+export type RunWrite = (write: () => void) => Promise<void>;
+
+const runImmediately: RunWrite = async (write) => void write();
+
+export function createMemoryStore(
+  values = new Map<string, string>(),
+  runWrite = runImmediately,
+): KeyValueStore {
   return {
     getAllKeys: async () => [...values.keys()],
     getMany: async (keys) => Object.fromEntries(keys.map((key) => [key, values.get(key) ?? null])),
-    setMany: async (entries) =>
-      Object.entries(entries).forEach(([key, value]) => values.set(key, value)),
-    removeMany: async (keys) => keys.forEach((key) => values.delete(key)),
+    setMany: (entries) =>
+      runWrite(() => Object.entries(entries).forEach(([key, value]) => values.set(key, value))),
+    removeMany: (keys) => runWrite(() => keys.forEach((key) => values.delete(key))),
   };
 }
 
@@ -32,17 +39,22 @@ export function createMemoryTokenStore(): TokenStore {
   };
 }
 
-export function createMemoryFileSystem(): FileSystem & { files: Map<FilePath, Uint8Array> } {
-  const files = new Map<FilePath, Uint8Array>();
-
+export function createMemoryFileSystem(
+  files = new Map<FilePath, Uint8Array>(),
+  runWrite = runImmediately,
+): FileSystem & { files: Map<FilePath, Uint8Array> } {
   async function readFile(path: FilePath) {
     const bytes = files.get(path);
     if (!bytes) throw new Error(`No file at path "${path}"`);
-    return bytes;
+    return new Uint8Array(bytes);
   }
 
-  async function writeFile(path: FilePath, bytes: Uint8Array) {
-    files.set(path, new Uint8Array(bytes));
+  function writeFile(path: FilePath, bytes: Uint8Array) {
+    return runWrite(() => files.set(path, new Uint8Array(bytes)));
+  }
+
+  function deleteDirectory(directoryPath: FilePath) {
+    for (const path of files.keys()) if (path.startsWith(`${directoryPath}/`)) files.delete(path);
   }
 
   return {
@@ -55,13 +67,10 @@ export function createMemoryFileSystem(): FileSystem & { files: Map<FilePath, Ui
     appendToFile: async (path, bytes) =>
       writeFile(path, Buffer.concat([await readFile(path), bytes])),
     copyFile: async (sourcePath, targetPath) => writeFile(targetPath, await readFile(sourcePath)),
-    deleteFile: async (path) => void files.delete(path),
-    async deleteDirectory(directoryPath) {
-      for (const path of files.keys()) if (path.startsWith(`${directoryPath}/`)) files.delete(path);
-    },
-    deleteTemporaryFile: jest.fn(async () => undefined),
+    deleteFile: (path) => runWrite(() => files.delete(path)),
+    deleteDirectory: (path) => runWrite(() => deleteDirectory(path)),
+    deleteTemporaryFile: async () => undefined,
     getFileUri: async (path) => `memory://${path}`,
-    createFormPart: async (path, type) =>
-      new Blob([new Uint8Array(await readFile(path))], { type }),
+    createFormPart: async (path, type) => new Blob([await readFile(path)], { type }),
   };
 }

@@ -1,6 +1,5 @@
 import type { Contractor, Defect, DefectNotice } from '@/types/records';
 
-import type { MockRoutes } from './mockServer';
 import type { ProjectFactory } from './projectFactory';
 
 /** Adds a contractor that has an address and one open defect. */
@@ -27,19 +26,4 @@ export function createNotice(
     defects: defects.map(({ id, number, dueDate }) => ({ id, number, dueDate })),
     ...fields,
   });
-}
-
-/** Returns the routes of a server that has nothing new and gives each pushed change `result`. */
-export function buildSyncRoutes(
-  { projectId }: ProjectFactory,
-  result: object = { statusCode: 200 },
-): MockRoutes {
-  const page = { changes: [], projectIds: [projectId], cursor: 'cursor', hasMore: false };
-  return {
-    'GET /changes': () => [200, page],
-    'POST /sync': ({ body }) => {
-      const { changes } = body as { changes: { changeId: string }[] };
-      return [200, { results: changes.map(({ changeId }) => ({ changeId, ...result })) }];
-    },
-  };
 }

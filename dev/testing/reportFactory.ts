@@ -4,6 +4,7 @@ import type { EntityRecord, Report } from '@/types/records';
 
 import { acceptUpload, type MockRoutes } from './mockServer';
 import type { ProjectFactory } from './projectFactory';
+import { createPullRoute } from './syncRoutes';
 
 /** A horizontal line, which passes through the centre of its box. */
 export const SIGNATURE_STROKES: Stroke[] = [
@@ -76,11 +77,4 @@ export function createReportRoutes(
       updateRecord(reportId, { status: 'signed' }),
     ],
   };
-}
-
-export function createPullRoute(
-  changes: EntityRecord[],
-  projectIds = changes.map(({ record }) => record.projectId),
-): MockRoutes[string] {
-  return () => [200, { changes, projectIds, cursor: 'cursor', hasMore: false }];
 }

@@ -4,7 +4,7 @@ import { importPage } from '@/services/plans/planImport';
 import { openSourceDocument } from '@/services/plans/sourceDocument';
 import type { Annotation } from '@/types/records';
 
-import { getSamplePath } from './samples';
+import { getSamplePath, readSample } from './samples';
 
 export function readDimensions() {
   const [, ...rows] = readFileSync(getSamplePath('dimensions.tsv'), 'utf8').trim().split(/\r?\n/);
@@ -19,8 +19,7 @@ export function readDimensions() {
 }
 
 export async function importPageSize(file: string, pageNumber: number) {
-  const bytes = new Uint8Array(readFileSync(getSamplePath(file)));
-  const source = await openSourceDocument(bytes);
+  const source = await openSourceDocument(readSample(file));
   const { pageWidth, pageHeight } = await importPage(source, pageNumber - 1);
   return { width: pageWidth, height: pageHeight };
 }

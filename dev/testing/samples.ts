@@ -1,3 +1,4 @@
+import { readFileSync } from 'node:fs';
 import path from 'node:path';
 
 /** A building of six floors. The samples have four A0 sheets, so two floors repeat one. */
@@ -22,4 +23,8 @@ export function getSamplePath(relativePath: string) {
   if (!samplesDirectory)
     throw new Error('SAMPLES_DIRECTORY must name the directory of the sample files');
   return path.resolve(samplesDirectory, relativePath);
+}
+
+export function readSample(relativePath: string) {
+  return new Uint8Array(readFileSync(getSamplePath(relativePath)));
 }

@@ -1,10 +1,7 @@
-import {
-  createAssignedDefect,
-  createLiveRoutes,
-  recordFix,
-} from '@/dev/testing/contractorEventFactory';
+import { createAssignedDefect, recordFix } from '@/dev/testing/contractorEventFactory';
 import { createTestStore } from '@/dev/testing/createTestStore';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
+import { buildPullRoutes } from '@/dev/testing/syncRoutes';
 import { buildUpdate } from '@/domain/changes';
 import { NetworkError } from '@/services/api/errors';
 import { selectUnreadCount } from '@/services/redux/inboxSelectors';
@@ -18,7 +15,7 @@ import { runBackgroundPoll } from './backgroundPoll';
 async function startApp() {
   const factory = new ProjectFactory();
   const defect = createAssignedDefect(factory);
-  const routes = createLiveRoutes(factory);
+  const routes = buildPullRoutes(factory);
   const context = await createTestStore({ factory, routes });
   recordFix(factory, defect);
   const listTitles = () =>

@@ -1,7 +1,7 @@
 import { buildAlignment, matchPoint } from '@/dev/testing/alignmentFactory';
 import { createTestStore } from '@/dev/testing/createTestStore';
-import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { buildSyncRoutes } from '@/dev/testing/syncRoutes';
 import { buildCreation } from '@/domain/changes';
 import { buildPlanImport } from '@/domain/planRevisions';
 import { findCurrentPlan, listPlacedDefects } from '@/domain/plans';

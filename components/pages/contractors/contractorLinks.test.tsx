@@ -1,8 +1,9 @@
 import { fireEventAsync, screen, waitFor } from '@testing-library/react-native';
 
-import { buildSyncRoutes, createNotice, createRecipient } from '@/dev/testing/noticeFactory';
+import { createNotice, createRecipient } from '@/dev/testing/noticeFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { buildPushRoutes } from '@/dev/testing/syncRoutes';
 
 let factory: ProjectFactory;
 beforeEach(() => {
@@ -17,7 +18,7 @@ function openContractor({ id: contractorId, projectId }, routes = undefined) {
 async function openSending({ lostResponseCount = 0 } = {}) {
   const { projectId } = factory;
   const noticesById = new Map();
-  const routes = buildSyncRoutes(factory);
+  const routes = buildPushRoutes(factory);
   let requestCount = 0;
   routes[`POST /projects/${projectId}/defect-notices`] = ({ body }) => {
     const notices = body.notices.map((fields) => createNotice(factory, [], fields));
@@ -34,7 +35,7 @@ it('offers only a new link after a revocation', async () => {
   const { contractor } = createRecipient(factory);
   const revokedContractor = { ...contractor, linkActive: false, rowVersion: 99 };
   const { user } = await openContractor(contractor, {
-    ...buildSyncRoutes(factory),
+    ...buildPushRoutes(factory),
     [`POST /contractors/${contractor.id}/revoke-link`]: () => [200, revokedContractor],
   });
   await user.press(screen.getByRole('button', { name: 'Révoquer le lien' }));
@@ -108,7 +109,7 @@ describe('when the server skips every contractor', () => {
   async function sendToSkippedContractor() {
     const { id: contractorId, projectId } = createRecipient(factory).contractor;
     const response = { notices: [], skipped: [{ contractorId, reason: 'link_revoked' }] };
-    const routes = buildSyncRoutes(factory);
+    const routes = buildPushRoutes(factory);
     routes[`POST /projects/${projectId}/defect-notices`] = () => [200, response];
     const context = await renderScreen('NoticeSending', { projectId }, { factory, routes });
     await context.user.press(screen.getByRole('button', { name: 'Envoyer 1 e-mail' }));

@@ -1,10 +1,11 @@
 import { act, screen } from '@testing-library/react-native';
 
-import { createLiveRoutes, updateDefect } from '@/dev/testing/contractorEventFactory';
+import { updateDefect } from '@/dev/testing/contractorEventFactory';
 import { createDefectEvent } from '@/dev/testing/defectEventFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
+import { buildPullRoutes } from '@/dev/testing/syncRoutes';
 import { buildUpdate } from '@/domain/changes';
 import { saveChanges, syncRecords } from '@/services/redux/thunks/records';
 
@@ -43,7 +44,7 @@ describe.each(['DefectList', 'WalkThrough'] as const)('%s', (screenName) => {
       const record = updateDefect(factory, defect, { title: 'Tache' });
       createDefectEvent(factory, defect, { title: ['Fissure', 'Tache'] });
       const results = [{ changeId: change.changeId, statusCode: 200, record }];
-      Object.assign(routes, createLiveRoutes(factory), { 'POST /sync': () => [200, { results }] });
+      Object.assign(routes, buildPullRoutes(factory), { 'POST /sync': () => [200, { results }] });
       rowRenderSpy.mockClear();
       await act(() => store.dispatch(syncRecords()));
     }

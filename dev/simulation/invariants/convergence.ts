@@ -1,11 +1,11 @@
 import { isDeepStrictEqual } from 'node:util';
 
+import { computeSha256 } from '@/dev/testing/sha256';
 import type { FileStore } from '@/services/files/fileStore';
 import type { AnyRecord, ProjectTables } from '@/types/records';
 import type { FileReference } from '@/types/sync';
 
 import type { Device } from '../device';
-import { computeSha256 } from '../operations/files';
 import type { ServerSnapshot } from '../serverClient';
 
 function indexRecords(tables: ProjectTables): [string, AnyRecord][] {

@@ -1,8 +1,7 @@
-import { createHash } from 'node:crypto';
-
 import { encode } from 'jpeg-js';
 import { PDFDocument } from 'pdf-lib/cjs';
 
+import { computeSha256 } from '@/dev/testing/sha256';
 import type { DraftPhoto } from '@/domain/photos';
 
 import type { HashedFile } from '../oracle/journal';
@@ -19,10 +18,6 @@ const TEMPLATE_IMAGE = {
 const TEMPLATE_JPEG = encode(TEMPLATE_IMAGE).data;
 
 export const PLAN_SIZE = { pageWidth: 600, pageHeight: 400 };
-
-export function computeSha256(bytes: Uint8Array): string {
-  return createHash('sha256').update(bytes).digest('hex');
-}
 
 /** Encoding is slow, so the files differ only in their JPEG comment. */
 export function buildRandomJpeg(random: Random): Uint8Array<ArrayBuffer> {

@@ -1,18 +1,18 @@
 import { createTestStore } from '@/dev/testing/createTestStore';
-import { buildSyncRoutes, createNotice, createRecipient } from '@/dev/testing/noticeFactory';
+import { createNotice, createRecipient } from '@/dev/testing/noticeFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { buildPushRoutes } from '@/dev/testing/syncRoutes';
 import { buildUpdate } from '@/domain/changes';
+import type { Schemas } from '@/types/api';
 
 import { RefusedChangesError, sendDefectNotices } from './defectNotices';
 
-const REFUSAL = { statusCode: 422, errorCode: 'validation_failed' };
-
-/** Starts with one queued edit of a defect, to which the server answers `pushResult`. */
-async function setUpStore(pushResult?: object) {
+/** Starts with one queued edit of a defect, which the server accepts unless `errorCode` is given. */
+async function setUpStore(errorCode?: Schemas['ErrorCode']) {
   const factory = new ProjectFactory();
   const { contractor, defect } = createRecipient(factory);
   const queueLengthsAtRequest: number[] = [];
-  const routes = buildSyncRoutes(factory, pushResult);
+  const routes = buildPushRoutes(factory, errorCode);
   const { store, services, getTables } = await createTestStore({ factory, routes });
   const { replica } = services.getWorkspace();
   routes[`POST /projects/${factory.projectId}/defect-notices`] = ({ body }) => {
@@ -43,7 +43,7 @@ it('stores the created notices without waiting for a pull', async () => {
 });
 
 it('requests nothing when the server refuses a change in the push', async () => {
-  const { sendNotice, queueLengthsAtRequest } = await setUpStore(REFUSAL);
+  const { sendNotice, queueLengthsAtRequest } = await setUpStore('validation_failed');
 
   await expect(sendNotice()).rejects.toThrow(RefusedChangesError);
 
@@ -51,7 +51,7 @@ it('requests nothing when the server refuses a change in the push', async () => 
 });
 
 it('sends without a change whose refusal was already shown', async () => {
-  const { sendNotice } = await setUpStore(REFUSAL);
+  const { sendNotice } = await setUpStore('validation_failed');
   await Promise.allSettled([sendNotice()]);
 
   expect((await sendNotice()).notices).toHaveLength(1);

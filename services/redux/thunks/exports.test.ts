@@ -2,7 +2,7 @@ import { createTestStore } from '@/dev/testing/createTestStore';
 import { createExportJob } from '@/dev/testing/deliveryFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
-import { createPullRoute } from '@/dev/testing/reportFactory';
+import { createPullRoute } from '@/dev/testing/syncRoutes';
 import type { ExportJob } from '@/domain/finalFile';
 import { NetworkError } from '@/services/api/errors';
 import { ExportFailedError, InsufficientSpaceError } from '@/services/files/errors';

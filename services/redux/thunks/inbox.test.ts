@@ -1,10 +1,7 @@
-import {
-  createAssignedDefect,
-  createLiveRoutes,
-  recordFix,
-} from '@/dev/testing/contractorEventFactory';
+import { createAssignedDefect, recordFix } from '@/dev/testing/contractorEventFactory';
 import { createTestStore } from '@/dev/testing/createTestStore';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
+import { buildPullRoutes } from '@/dev/testing/syncRoutes';
 import { buildUpdate } from '@/domain/changes';
 
 import { findMissingTargetPart, markAllEventsRead, markDefectEventsRead } from './inbox';
@@ -16,7 +13,7 @@ async function startWithTwoFixes() {
   const defect = createAssignedDefect(factory);
   recordFix(factory, defect);
   const otherFix = recordFix(factory, createAssignedDefect(factory));
-  const context = await createTestStore({ factory, routes: createLiveRoutes(factory) });
+  const context = await createTestStore({ factory, routes: buildPullRoutes(factory) });
   const listUnreadIds = () => [...selectUnreadEventIds(context.store.getState())];
   return { ...context, factory, defect, otherFix, listUnreadIds };
 }

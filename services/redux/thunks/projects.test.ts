@@ -1,10 +1,7 @@
 import { createTestStore } from '@/dev/testing/createTestStore';
-import {
-  buildSyncRoutes,
-  createJoinedProject,
-  createOwnedProject,
-} from '@/dev/testing/memberFactory';
+import { createJoinedProject, createOwnedProject } from '@/dev/testing/memberFactory';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
+import { buildSyncRoutes } from '@/dev/testing/syncRoutes';
 import { NetworkError } from '@/services/api/errors';
 
 import { selectIsOwner, selectListedProjects, selectMembers } from '../projectSelectors';

@@ -1,7 +1,6 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { BackHandler, Platform } from 'react-native';
 
-import { buildSyncRoutes } from '@/dev/testing/memberFactory';
 import type { MockRoutes } from '@/dev/testing/mockServer';
 import { createPlan } from '@/dev/testing/planFactory';
 import {
@@ -17,6 +16,7 @@ import {
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
+import { buildPullRoutes } from '@/dev/testing/syncRoutes';
 import { buildCreation } from '@/domain/changes';
 import { saveChanges, syncRecords } from '@/services/redux/thunks/records';
 import type { Defect } from '@/types/records';
@@ -200,10 +200,7 @@ describe('filters', () => {
 describe('moving a marker', () => {
   it('saves the plan on which it was dragged, although a revision arrived since', async () => {
     const { id } = placeDefect();
-    const { user, store, getTables } = await renderViewer(
-      {},
-      { 'GET /changes': buildSyncRoutes(factory)['GET /changes'] },
-    );
+    const { user, store, getTables } = await renderViewer({}, buildPullRoutes(factory));
     await tapPlan(VIEWPORT_CENTER);
     await user.press(getButton('Déplacer'));
     await dragHandle(VIEWPORT_CENTER, getFittedPoint(0.75, 0.25));

@@ -5,7 +5,7 @@ from aplomb.schemas import SyncedRecord
 
 
 class ProjectNotFoundError(ApiError):
-    """Also raised for a deleted project and for a non-member, so that it discloses no id."""
+    """Also raised for a deleted project and for a non-member, to conceal that it exists."""
 
     def __init__(self, project_id: UUID) -> None:
         super().__init__(ErrorCode.PROJECT_NOT_FOUND, f"project {project_id} was not found")

@@ -47,7 +47,7 @@ function applyPolygonTap(draft: Draft, view: PlanView, point: Point): Draft | nu
 /** Places the next point of a new line or text or, once it has all, moves the nearest one. */
 function applyPlacementTap(draft: Draft, view: PlanView, point: Point): Draft | null {
   const position = findPagePosition(view.page, view.region, point);
-  // A stray tap must not reshape a saved annotation.
+  // An accidental tap must not reshape a saved annotation.
   if (!position || draft.source) return null;
 
   if (!canAddPoint(draft)) return movePoint(draft, findPointIndex(draft, view, point), position);

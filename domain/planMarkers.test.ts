@@ -16,13 +16,13 @@ const LAYOUT = { page: PAGE, viewport: { width: 416, height: 616 } };
 const FITTED_VIEW = { page: PAGE, region: { ...getFitTransform(LAYOUT), ...LAYOUT.viewport } };
 const ZOOMED_VIEW = { page: PAGE, region: { scale: 1, x: -300, y: -450, ...LAYOUT.viewport } };
 
-function placeInRow(...xValues: number[]) {
+function buildDefectRow(...xValues: number[]) {
   return xValues.map((x) => buildPlacedDefect({ x, y: 0.5 }));
 }
 
 describe('listVisibleMarkers', () => {
   it('keeps a marker that is partly in view, and drops one outside it', () => {
-    const placedDefects = placeInRow(0.29, 0.9);
+    const placedDefects = buildDefectRow(0.29, 0.9);
 
     const markers = listVisibleMarkers(clusterDefects(placedDefects, PAGE, 1), ZOOMED_VIEW.region);
 
@@ -32,7 +32,7 @@ describe('listVisibleMarkers', () => {
 
 describe('findMarkerAtPoint', () => {
   // In the zoomed view, these lie at x = 200 and x = 232.
-  const markers = clusterDefects(placeInRow(0.5, 0.532), PAGE, 1);
+  const markers = clusterDefects(buildDefectRow(0.5, 0.532), PAGE, 1);
 
   it.each([
     ['the nearest marker between two', 218, markers[1]],
@@ -45,7 +45,7 @@ describe('findMarkerAtPoint', () => {
 
 describe('getExpansionTransform', () => {
   it('zooms in until the members separate', () => {
-    const members = placeInRow(0.5, 0.51, 0.52);
+    const members = buildDefectRow(0.5, 0.51, 0.52);
 
     const { scale } = getExpansionTransform(FITTED_VIEW, members)!;
 
@@ -53,7 +53,7 @@ describe('getExpansionTransform', () => {
   });
 
   it('zooms no further for members that can never separate', () => {
-    const { scale } = getExpansionTransform(FITTED_VIEW, placeInRow(0.5, 0.5, 0.55))!;
+    const { scale } = getExpansionTransform(FITTED_VIEW, buildDefectRow(0.5, 0.5, 0.55))!;
 
     expect(scale).toBe(2 * FITTED_VIEW.region.scale);
   });
@@ -71,7 +71,7 @@ describe('getExpansionTransform', () => {
   });
 
   it('returns null for members that still overlap at the maximum zoom', () => {
-    expect(getExpansionTransform(FITTED_VIEW, placeInRow(0.5, 0.503))).toBeNull();
+    expect(getExpansionTransform(FITTED_VIEW, buildDefectRow(0.5, 0.503))).toBeNull();
   });
 });
 

@@ -5,6 +5,7 @@ import {
   findPagePosition,
   getDetailTransform,
   getFitTransform,
+  getInitialTransform,
   getViewPoint,
 } from './planViewport';
 import { getLayerTransform } from './viewTransform';
@@ -77,4 +78,8 @@ it('shows about 8 m of an A0 sheet at 1:50 in a detail', () => {
   const { scale } = getDetailTransform(layout, { x: 0.5, y: 0.5 });
 
   expect((116 / scale) * metresPerPoint).toBeCloseTo(8, 0);
+});
+
+it('opens on a position near the top edge without background above the page', () => {
+  expect(getInitialTransform(LAYOUT, [{ x: 0.5, y: 0.1 }]).y).toBe(0);
 });

@@ -164,6 +164,13 @@ export function getFrameTransform(
   return clampOffset(layout, getCenteredTransform(layout, center, scale));
 }
 
+/** Frames `positions`, with no more background above the page than below it. */
+export function getInitialTransform(layout: ViewerLayout, positions: Point[]): ViewTransform {
+  const { scale, x, y } = getFrameTransform(layout, positions);
+  const centeredY = (layout.viewport.height - layout.page.height * scale) / 2;
+  return { scale, x, y: Math.min(y, Math.max(0, centeredY)) };
+}
+
 export function getWholePageRegion(page: Size, longerEdge: number): PlanRegion {
   const scale = longerEdge / Math.max(page.width, page.height);
   return { scale, x: 0, y: 0, width: page.width * scale, height: page.height * scale };

@@ -10,7 +10,7 @@ import {
 
 import { PdfRefusalError } from './errors';
 import { preservesGraphicsState } from './graphicsState';
-import { narrowProgress, type ProgressReporter } from './progress';
+import { createStepReporter, type ProgressReporter } from './progress';
 import { decodeStream } from './streamDecoding';
 
 const CHUNK_BYTES = 16 * 1024;
@@ -54,7 +54,11 @@ async function decodeStreams(
       }
       chunks.push(chunk);
     };
-    await decodeStream(stream, addChunk, narrowProgress(reportProgress, progress, nextProgress));
+    await decodeStream(
+      stream,
+      addChunk,
+      createStepReporter(reportProgress, progress, nextProgress),
+    );
     contents.push(mergeUint8Arrays([...chunks, STREAM_SEPARATOR]));
     progress = nextProgress;
   }
@@ -96,12 +100,12 @@ export async function convertPageContent(
   }
 
   async function mergeContents(contents: Uint8Array[]): Promise<PDFRawStream> {
-    const reportCompression = narrowProgress(reportProgress, DECODING_PROGRESS_SHARE, 1);
+    const reportCompression = createStepReporter(reportProgress, DECODING_PROGRESS_SHARE, 1);
     const bytes = await compressContents(contents, reportCompression);
     return page.context.stream(bytes, { Filter: 'FlateDecode' });
   }
 
-  const reportDecoding = narrowProgress(reportProgress, 0, DECODING_PROGRESS_SHARE);
+  const reportDecoding = createStepReporter(reportProgress, 0, DECODING_PROGRESS_SHARE);
   const contents = await decodeStreams(streams, reportDecoding);
   const [firstContent, ...laterContents] = contents;
   // Editors append stamps as small streams. The drawing before them needs no second compression.

@@ -40,7 +40,7 @@ export function createProgressReporter({ onProgress, signal }: ProgressOptions):
 }
 
 /** Returns the reporter of a step that takes `reportProgress` from `start` to `end`. */
-export function narrowProgress(
+export function createStepReporter(
   reportProgress: ProgressReporter,
   start: number,
   end: number,

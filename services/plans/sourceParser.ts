@@ -15,7 +15,7 @@ import {
 
 import {
   createProgressReporter,
-  narrowProgress,
+  createStepReporter,
   PROGRESS_INTERVAL_MS,
   type ProgressOptions,
   type ProgressReporter,
@@ -50,7 +50,7 @@ export class SourceParser extends PDFParser {
   async parseFile(options: ProgressOptions = {}): Promise<PDFContext> {
     await this.scanFile(options);
     await this.parseCompressedObjects(
-      narrowProgress(createProgressReporter(options), SCAN_PROGRESS_SHARE, 1),
+      createStepReporter(createProgressReporter(options), SCAN_PROGRESS_SHARE, 1),
     );
 
     // pdf-lib keeps only the last cross-reference stream's entries, which a linearised file omits.

@@ -80,7 +80,7 @@ export async function decodeStream(
   onChunk: ChunkListener,
   reportProgress: ProgressReporter,
 ): Promise<void> {
-  // pdf-lib's own inflater ignores the checksum, without which overwritten bytes go unnoticed.
+  // pdf-lib's own inflater ignores the checksum, without which overwritten bytes are undetected.
   if (stream.dict.lookup(PDFName.of('Filter')) === PDFName.FlateDecode) {
     return inflateBytes(stream.contents, onChunk, reportProgress);
   }

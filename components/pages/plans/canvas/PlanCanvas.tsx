@@ -30,7 +30,7 @@ import {
   applyDoubleTap,
   findPagePosition,
   getFitTransform,
-  getFrameTransform,
+  getInitialTransform,
   getRegionKey,
   type PlanView,
 } from '@/domain/planViewport';
@@ -86,7 +86,7 @@ export function PlanCanvas({
   const page = useMemo(() => ({ width: pageWidth, height: pageHeight }), [pageWidth, pageHeight]);
   const layout = useMemo(() => ({ page, viewport }), [page, viewport]);
   const [sharedTransform, settledTransform] = useViewTransform(() =>
-    getFrameTransform(layout, initialPositions),
+    getInitialTransform(layout, initialPositions),
   );
   const [gesture, drag] = usePlanGesture(layout, sharedTransform, interactions);
   const view = useMemo(

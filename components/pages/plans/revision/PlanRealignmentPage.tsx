@@ -13,7 +13,7 @@ import type { StackParams } from '@/types/navigation';
 
 import { type AlignmentDraft, AlignmentSteps } from './AlignmentSteps';
 
-/** Aligns a revision that was saved with its markers in the wrong place. */
+/** Aligns a revision that was saved with its markers at wrong positions. */
 export function PlanRealignmentPage({
   projectId,
   planId,

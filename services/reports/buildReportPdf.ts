@@ -3,7 +3,7 @@ import { PDFDocument } from 'pdf-lib/cjs';
 import { getScopeLabel, listReportDefects } from '@/domain/reportScope';
 import {
   createProgressReporter,
-  narrowProgress,
+  createStepReporter,
   type ProgressReporter,
 } from '@/services/plans/progress';
 import type { Report } from '@/types/records';
@@ -58,7 +58,7 @@ export async function buildReportPdf(
   const reportProgress = createProgressReporter({ onProgress });
   function getStepReporter(step: keyof typeof PROGRESS_RANGES): ProgressReporter {
     const [start, end] = PROGRESS_RANGES[step];
-    return narrowProgress(reportProgress, start, end);
+    return createStepReporter(reportProgress, start, end);
   }
   await reportProgress(0);
 

@@ -2,7 +2,7 @@ import type { DefectDetails } from '@/domain/defectDetails';
 import { listPhotoGroups } from '@/domain/reportPhotos';
 import { listReportPlans, type MarkedPlan } from '@/domain/reportPlans';
 import { isWholeBuilding } from '@/domain/reportScope';
-import { narrowProgress, type ProgressReporter } from '@/services/plans/progress';
+import { createStepReporter, type ProgressReporter } from '@/services/plans/progress';
 import type { Photo, Report } from '@/types/records';
 
 import { MAX_BYTES, MAX_HANDOVER_BYTES } from './pdf/sizeLimits';
@@ -109,7 +109,7 @@ export async function loadFilesWithinBudget(
     ({ placedDefects }) => isBuildingReport && placedDefects.length === 0,
   );
   const requiredPlans = plans.filter((plan) => !optionalPlans.includes(plan));
-  await embedRequiredPlans(context, requiredPlans, narrowProgress(reportProgress, 0, 0.5));
+  await embedRequiredPlans(context, requiredPlans, createStepReporter(reportProgress, 0, 0.5));
 
   const photoGroups = listPhotoGroups(tables, report, defects, queuedChanges);
   const minPhotoByteCount = isBuildingReport ? 0 : MIN_PHOTO_BYTES;
@@ -117,14 +117,14 @@ export async function loadFilesWithinBudget(
     files,
     photoGroups,
     Math.min(Math.max(getBytesBelowTarget(context), minPhotoByteCount), files.freeByteCount),
-    narrowProgress(reportProgress, 0.5, 0.9),
+    createStepReporter(reportProgress, 0.5, 0.9),
   );
   files.freeByteCount -= byteCount;
 
   // A contractor needs only the floors on which it has work.
   const omittedPlans = report.scopeContractorId
     ? optionalPlans
-    : await embedOptionalPlans(context, optionalPlans, narrowProgress(reportProgress, 0.9, 1));
+    : await embedOptionalPlans(context, optionalPlans, createStepReporter(reportProgress, 0.9, 1));
   const selectedPlans = plans.filter((plan) => !omittedPlans.includes(plan));
   return {
     printedPlans: selectedPlans.filter(({ plan }) => !files.isMissing(plan.pdfKey)),

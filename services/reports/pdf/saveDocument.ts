@@ -2,7 +2,7 @@ import type { PDFDocument, PDFObject } from 'pdf-lib/cjs';
 
 import {
   createProgressReporter,
-  narrowProgress,
+  createStepReporter,
   type ProgressReporter,
 } from '@/services/plans/progress';
 
@@ -76,9 +76,9 @@ async function writeDocument(
   await compressPages(
     document,
     baseByteCount,
-    narrowProgress(reportProgress, 0, COMPRESSED_FRACTION),
+    createStepReporter(reportProgress, 0, COMPRESSED_FRACTION),
   );
-  const reportSerializing = narrowProgress(reportProgress, COMPRESSED_FRACTION, 1);
+  const reportSerializing = createStepReporter(reportProgress, COMPRESSED_FRACTION, 1);
   return serializeDocument(document.context, reportSerializing, baseRevision);
 }
 

@@ -3,7 +3,7 @@ import { getFloorLabel } from '@/domain/labels';
 import { frameSheet } from '@/domain/planFraming';
 import { getPageSize } from '@/domain/plans';
 import type { MarkedPlan } from '@/domain/reportPlans';
-import { narrowProgress, type ProgressReporter } from '@/services/plans/progress';
+import { createStepReporter, type ProgressReporter } from '@/services/plans/progress';
 import { joinParts } from '@/utils/text';
 
 import { CONTENT_WIDTH } from '../pdf/styles';
@@ -79,7 +79,7 @@ export async function writeFloorPlans(
   const { layout, report, t } = context;
   for (const [index, markedPlan] of markedPlans.entries()) {
     const { length } = markedPlans;
-    const reportFloorProgress = narrowProgress(
+    const reportFloorProgress = createStepReporter(
       reportProgress,
       index / length,
       (index + 1) / length,

@@ -6,7 +6,7 @@ const CONTAINER_BRIDGE = { address: '172.17.0.1', family: 'IPv4', internal: fals
 const WIFI = { address: '192.168.1.20', family: 'IPv4', internal: false } as const;
 const INTERFACES = [LOOPBACK, CONTAINER_BRIDGE, WIFI];
 
-it('keeps every server on loopback by default', () => {
+it('binds every server to loopback by default', () => {
   const addresses = resolveAddresses({}, INTERFACES);
 
   expect(addresses).toMatchObject({
@@ -14,7 +14,10 @@ it('keeps every server on loopback by default', () => {
     metro: { bindHost: '127.0.0.1', port: 8081 },
     preview: { bindHost: '127.0.0.1', port: 8082 },
   });
-  expect(buildMetroCommand(addresses).arguments).toContain('--localhost');
+});
+
+it('starts Metro with --localhost by default', () => {
+  expect(buildMetroCommand(resolveAddresses({}, INTERFACES)).arguments).toContain('--localhost');
 });
 
 it.each(['0.0.0.0', WIFI.address])('gives the phone the LAN address for API_HOST=%s', (host) => {

@@ -1,18 +1,17 @@
-import { spawnSync } from 'node:child_process';
 import { existsSync, mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
+import { runNpmScript } from '@/dev/testing/npmScript';
 import { listImageSizes, readPageTexts, readWarnings } from '@/dev/testing/poppler';
 
-/** Runs the command without the samples, in a directory that only its output can be in. */
+/** Runs the command in an empty directory. `bytes` is `null` if it wrote no report. */
 function runScript(...scriptArguments: string[]) {
   const directory = mkdtempSync(path.join(tmpdir(), 'sample-report-'));
-  const npmArguments = ['--prefix', process.cwd(), 'run', '-s', 'build-sample-report', '--'];
-  const { status, stdout, stderr } = spawnSync(
-    'npm',
-    [...npmArguments, ...scriptArguments, 'report.pdf'],
-    { cwd: directory, encoding: 'utf8', env: { ...process.env, SAMPLES_DIRECTORY: undefined } },
+  const { status, stdout, stderr } = runNpmScript(
+    'build-sample-report',
+    [...scriptArguments, 'report.pdf'],
+    directory,
   );
   const outputPath = path.join(directory, 'report.pdf');
   const bytes = existsSync(outputPath) ? readFileSync(outputPath) : null;
@@ -48,7 +47,7 @@ describe('an Italian report of 600 defects', () => {
     expect(result.bytes!.length).toBeLessThan(25e6);
   });
 
-  it('gives Poppler no warning', () => {
+  it('causes no warning in Poppler', () => {
     expect(readWarnings(result.bytes!)).toBe('');
   });
 });
@@ -59,7 +58,7 @@ it('builds a clearance report', () => {
   expect(readPageTexts(bytes!)[0]).toMatch(/clearance report/i);
 });
 
-it('writes nothing for a bad argument, and exits with code 2', () => {
+it('writes nothing for an invalid argument, and exits with code 2', () => {
   expect(runScript('--language', 'es')).toMatchObject({
     status: 2,
     stderr: expect.stringMatching(/^--language must be .*\nUsage: /),

@@ -12,28 +12,18 @@ const EXPECTED_INVARIANTS: Record<string, InvariantName[]> = {
 const SEEDS = ['1', '2', '3'];
 const RUN_ARGUMENTS = ['--operations', '1000', '--check-interval', '100'];
 
-function readRunErrors(mutation: string, seed: string): Promise<string> {
-  const { stderr } = spawn(
-    'npm',
-    [
-      'run',
-      '--silent',
-      'simulate-sync',
-      '--',
-      '--mutation',
-      mutation,
-      '--seed',
-      seed,
-      ...RUN_ARGUMENTS,
-    ],
-    { stdio: ['ignore', 'ignore', 'pipe'] },
-  );
+/** Resolves to the run's stderr, which lists its violations. */
+function runMutatedSimulation(mutation: string, seed: string): Promise<string> {
+  const scriptArguments = ['--mutation', mutation, '--seed', seed, ...RUN_ARGUMENTS];
+  const { stderr } = spawn('npm', ['run', '--silent', 'simulate-sync', '--', ...scriptArguments], {
+    stdio: ['ignore', 'ignore', 'pipe'],
+  });
   return text(stderr);
 }
 
 async function checkMutation(mutation: string, invariants: InvariantName[]): Promise<void> {
   for (const seed of SEEDS) {
-    const output = await readRunErrors(mutation, seed);
+    const output = await runMutatedSimulation(mutation, seed);
     console.log(`With --mutation ${mutation} --seed ${seed}:\n${output || 'No violation.\n'}`);
     if (invariants.some((invariant) => output.includes(formatViolationHeading(invariant)))) {
       return console.log(`The simulation detects ${mutation}.\n`);

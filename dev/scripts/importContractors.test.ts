@@ -1,7 +1,8 @@
-import { spawnSync } from 'node:child_process';
 import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
+
+import { runNpmScript } from '@/dev/testing/npmScript';
 
 let directory: string;
 beforeEach(() => (directory = mkdtempSync(path.join(tmpdir(), 'import-contractors-'))));
@@ -9,8 +10,7 @@ afterEach(() => rmSync(directory, { recursive: true }));
 
 function importText(text: string) {
   writeFileSync(path.join(directory, 'input.csv'), text);
-  const npmArguments = ['--prefix', process.cwd(), 'run', '-s', 'import-contractors', '--'];
-  return spawnSync('npm', [...npmArguments, 'input.csv'], { cwd: directory, encoding: 'utf8' });
+  return runNpmScript('import-contractors', ['input.csv'], directory);
 }
 
 it('prints the contractors on stdout and the bad rows on stderr', () => {
@@ -20,7 +20,7 @@ it('prints the contractors on stdout and the bad rows on stderr', () => {
   expect(JSON.parse(stdout)).toEqual([
     { company: 'Bär AG', cfcCode: '281.0', email: null, language: 'fr' },
   ]);
-  expect(stderr).toContain('Skipped: Line 3 · Rey: The CFC code is missing.');
+  expect(stderr).toContain('Skipped: Row 3 · Rey: The CFC code is missing.');
 });
 
 it('names the cause of a refusal and exits with code 1', () => {

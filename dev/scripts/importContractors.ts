@@ -2,32 +2,18 @@
  * Prints the contractors that the app's import reads from an XLSX or CSV file, as JSON, and names
  * the bad rows on stderr. Exits with code 1 when the file is refused, and 2 on any other error.
  */
-import { readFile, stat } from 'node:fs/promises';
-import path from 'node:path';
-
 import { DEFAULT_LANGUAGE } from '@/constants/languages';
 import { i18n } from '@/locales';
 import { readContractorList } from '@/services/contractors/contractorList';
 import { SpreadsheetRefusalError } from '@/services/contractors/errors';
 import { describeRefusal, describeRowIssue } from '@/services/contractors/importMessages';
 import type { RowIssue } from '@/services/contractors/rowMerging';
-import type { SpreadsheetFile } from '@/services/contractors/spreadsheetReader';
 
 import { resolveCallerPath } from './callerPath';
+import { openInputFile } from './inputFile';
 
 const USAGE = 'Usage: npm run -s import-contractors -- FILE';
 const t = i18n.getFixedT('en');
-
-async function openFile(argument: string): Promise<SpreadsheetFile> {
-  const inputPath = resolveCallerPath(argument);
-  const stats = await stat(inputPath).catch(() => null);
-  if (!stats?.isFile()) throw new Error(`No file at input path "${inputPath}"`);
-  return {
-    name: path.basename(inputPath),
-    byteCount: stats.size,
-    readBytes: async () => new Uint8Array(await readFile(inputPath)),
-  };
-}
 
 function printIssue(prefix: string, issue: RowIssue): void {
   const { title, message } = describeRowIssue(issue, t);
@@ -35,10 +21,10 @@ function printIssue(prefix: string, issue: RowIssue): void {
 }
 
 async function importContractors(): Promise<void> {
-  const [argument, extraArgument] = process.argv.slice(2);
-  if (!argument || extraArgument) throw new Error(USAGE);
+  const [inputPath, extraArgument] = process.argv.slice(2).map(resolveCallerPath);
+  if (!inputPath || extraArgument) throw new Error(USAGE);
 
-  const list = await readContractorList(await openFile(argument), DEFAULT_LANGUAGE);
+  const list = await readContractorList(await openInputFile(inputPath), DEFAULT_LANGUAGE);
   for (const issue of list.badRows) printIssue('Skipped', issue);
   for (const issue of list.warnings) printIssue('Warning', issue);
   if (list.headingCodes.length > 0) {

@@ -1,8 +1,8 @@
-import { spawnSync } from 'node:child_process';
 import { mkdtempSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
+import { runNpmScript } from '@/dev/testing/npmScript';
 import {
   buildPlanFile,
   buildSourcePdf,
@@ -15,11 +15,7 @@ beforeEach(() => (directory = mkdtempSync(path.join(tmpdir(), 'import-plan-'))))
 afterEach(() => rmSync(directory, { recursive: true }));
 
 function runScript(...scriptArguments: string[]) {
-  const npmArguments = ['--prefix', process.cwd(), 'run', '-s', 'import-plan', '--'];
-  return spawnSync('npm', [...npmArguments, ...scriptArguments], {
-    cwd: directory,
-    encoding: 'utf8',
-  });
+  return runNpmScript('import-plan', scriptArguments, directory);
 }
 
 function importBytes(bytes: Uint8Array) {

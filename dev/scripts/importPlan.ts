@@ -2,7 +2,7 @@
  * Runs the app's import on every page of a PDF, and writes `page-1.pdf`, `page-2.pdf` and so on.
  * Exits with code 1 when the PDF is refused, and with code 2 on any other error.
  */
-import { mkdir, readFile, stat, writeFile } from 'node:fs/promises';
+import { mkdir, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 
 import texts from '@/locales/en/plans.json';
@@ -11,18 +11,12 @@ import { importPage } from '@/services/plans/planImport';
 import { openSourceDocument, readSourceFile } from '@/services/plans/sourceDocument';
 
 import { resolveCallerPath } from './callerPath';
+import { openInputFile } from './inputFile';
 
 const USAGE = 'Usage: npm run -s import-plan -- INPUT.pdf OUTPUT_DIRECTORY';
 
 async function convertPages(inputPath: string): Promise<Uint8Array[]> {
-  const stats = await stat(inputPath).catch(() => null);
-  if (!stats?.isFile()) throw new Error(`No file at input path "${inputPath}"`);
-  const source = await openSourceDocument(
-    await readSourceFile({
-      byteCount: stats.size,
-      readBytes: async () => new Uint8Array(await readFile(inputPath)),
-    }),
-  );
+  const source = await openSourceDocument(await readSourceFile(await openInputFile(inputPath)));
 
   const planFiles: Uint8Array[] = [];
   for (let pageIndex = 0; pageIndex < source.pageCount; pageIndex++) {

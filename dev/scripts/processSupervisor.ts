@@ -7,7 +7,7 @@ import type { Command } from './commands';
 
 const POLL_INTERVAL_MS = 250;
 const SHUTDOWN_TIMEOUT_MS = 8000;
-// The preview and the app poll these routes, whose access log would bury all other output.
+// The preview and the app poll these routes, so their access log would be most of the output.
 const POLLING_LOG_PATTERN = /"(GET|HEAD) \/(health|dev\/mailbox) /;
 
 function forwardOutput(name: string, input: Readable, output: Writable): void {

@@ -29,17 +29,17 @@ export async function startServer(mutation: string | undefined): Promise<ServerP
     createInterface({ input: child.stderr }).on('line', (line) => {
       url ??= URL_LOG_PATTERN.exec(line)?.[1];
       if (url) resolve(url);
-      // The tracebacks that a mutation causes would bury the result.
+      // A mutation causes many tracebacks, which are expected.
       const isExpected = line.startsWith('INFO') || (url && mutation);
       if (!isExpected) console.error(`[api] ${line}`);
     });
     exit.then(() => reject(new StartupError('The API did not start.')), reject);
   });
 
-  async function stop(): Promise<void> {
+  async function stopServer(): Promise<void> {
     child.kill();
     await exit;
   }
 
-  return { apiUrl, stop };
+  return { apiUrl, stop: stopServer };
 }

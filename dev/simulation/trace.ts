@@ -4,7 +4,7 @@ import { join } from 'node:path';
 
 import type { Environment } from './environment';
 
-/** Writes one JSON line for each change, with what became of it. Returns the file's path. */
+/** Writes one JSON line for each change, with its outcome and delivery. Returns the file's path. */
 export async function writeTrace({ journal, trafficLog }: Environment): Promise<string> {
   const lines = journal.actions.flatMap(({ operationIndex, deviceName, outcome, changes }) =>
     changes.map(({ changeId, optimisticRecord, ...change }) => {

@@ -17,7 +17,7 @@ const FAULT_PERCENTAGES: [number, NetworkFault | null][] = [
   [1, 500],
   [1, 503],
 ];
-const MAX_OVERTAKING_REQUEST_COUNT = 12;
+const MAX_DELAY_REQUEST_COUNT = 12;
 
 interface LateRequest {
   request: HttpRequest;
@@ -51,7 +51,7 @@ export class NetworkFaults {
     if (typeof fault === 'number') return buildErrorResponse(fault);
     if (fault === 'lost request') return null;
     if (fault === 'late request') {
-      const delay = this.random.drawInteger(1, MAX_OVERTAKING_REQUEST_COUNT);
+      const delay = this.random.drawInteger(1, MAX_DELAY_REQUEST_COUNT);
       this.lateRequests.push({ request, dueRequestCount: this.requestCount + delay });
       return null;
     }

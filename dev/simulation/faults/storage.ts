@@ -10,7 +10,7 @@ export class InjectedWriteError extends Error {}
 
 /** Decides what happens to each key-value write and file write of one device. */
 export class StorageFaults {
-  /** The app is killed at this many boundaries from now. A write has one before and one after. */
+  /** The app is killed at this many write boundaries from now: two for each write. */
   boundaryCountUntilKill = Infinity;
   /** Whether each of the next writes fails. */
   writeFailures: boolean[] = [];

@@ -49,7 +49,7 @@ export function* findWrongDisputeStates(evidence: Evidence): Iterable<string> {
   }
 }
 
-/** The contractor's page shows `disputeReply`, so a reply that lost must not be stored there. */
+/** The contractor's page shows `disputeReply`, so a superseded reply must not be stored there. */
 export function* findWrongReplies(evidence: Evidence): Iterable<string> {
   const answers = listDefectEvents(evidence).filter(({ kind }) => kind === 'dispute_answered');
   const expectedReplies = new Map(answers.map(({ defectId, note }) => [defectId, note]));

@@ -41,9 +41,8 @@ export function* findStaleFields({ appliedChanges, snapshot }: Evidence): Iterab
     const record: Record<string, unknown> | undefined = entity && snapshot.tables[entity][recordId];
     if (!record || !changes[0]?.isRecoverable) continue;
 
-    for (const field of new Set(
-      changes.flatMap(({ delivery }) => Object.keys(delivery.acceptedPayload)),
-    )) {
+    const writtenFields = changes.flatMap(({ delivery }) => Object.keys(delivery.acceptedPayload));
+    for (const field of new Set(writtenFields)) {
       if (RULE_BASED_FIELDS.includes(field)) continue;
       // A reassignment loses against a closure, which `findLateReassignments` checks.
       if (field === 'contractorId' && record.status === 'compliant') continue;

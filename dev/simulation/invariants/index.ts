@@ -5,6 +5,7 @@ import { listQueueEntries } from '../operations/queue';
 import { collectEvidence, type Evidence } from '../oracle/evidence';
 import type { ServerSnapshot } from '../serverClient';
 import type { Simulation } from '../simulation';
+import type { Statistics } from '../statistics';
 import type { InvariantName, Violation } from '../violations';
 import { findDivergentRecords, findMissingOfflineFiles } from './convergence';
 import {
@@ -72,6 +73,22 @@ function checkDevice(device: Device, snapshot: ServerSnapshot): Promise<Violatio
   ]);
 }
 
+function recordTotals(statistics: Statistics, evidence: Evidence): void {
+  const { journal, snapshot } = evidence;
+  for (const [outcome, actions] of groupBy(journal.actions, (action) => action.outcome)) {
+    statistics.setCount('Saves', outcome, actions.length);
+  }
+  const exemptChanges = evidence.changes.filter(({ isRecoverable }) => !isRecoverable);
+  statistics.setCount('Changes', 'of unrecoverable records', exemptChanges.length);
+  for (const [name, table] of Object.entries({ ...snapshot.tables, file: snapshot.fileHashes })) {
+    statistics.setCount('On the server', name, Object.keys(table).length);
+  }
+  const events = Object.values(snapshot.tables.defect_event);
+  for (const [kind, kindEvents] of groupBy(events, (event) => event.kind)) {
+    statistics.setCount('History', kind, kindEvents.length);
+  }
+}
+
 /** Call it after `drainQueues`. Adds what it finds to the environment's `violations`. */
 export async function checkInvariants({ devices, environment }: Simulation): Promise<void> {
   const { server, journal, trafficLog, statistics, violations } = environment;
@@ -90,16 +107,5 @@ export async function checkInvariants({ devices, environment }: Simulation): Pro
     device.connectivity.setOnline(true);
   }
 
-  for (const [outcome, actions] of groupBy(journal.actions, (action) => action.outcome)) {
-    statistics.setCount('Saves', outcome, actions.length);
-  }
-  const exemptChanges = evidence.changes.filter(({ isRecoverable }) => !isRecoverable);
-  statistics.setCount('Changes', 'of unrecoverable records', exemptChanges.length);
-  for (const [name, table] of Object.entries({ ...snapshot.tables, file: snapshot.fileHashes })) {
-    statistics.setCount('On the server', name, Object.keys(table).length);
-  }
-  const events = Object.values(snapshot.tables.defect_event);
-  for (const [kind, kindEvents] of groupBy(events, (event) => event.kind)) {
-    statistics.setCount('History', kind, kindEvents.length);
-  }
+  recordTotals(statistics, evidence);
 }

@@ -13,7 +13,7 @@ export function listFailedEntries(workspace: Workspace): (PendingChange | Pendin
   return listQueueEntries(workspace).filter(({ errorCode }) => errorCode);
 }
 
-/** Waiting for the server also keeps the operations from outrunning it on a slow machine. */
+/** Waiting for the server also limits the rate of operations to what a slow machine can serve. */
 export function syncRecords({ workspace }: OperationContext): OperationResult {
   return workspace.syncEngine.syncRecords();
 }

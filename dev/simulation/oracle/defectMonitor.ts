@@ -6,7 +6,7 @@ import type { Environment } from '../environment';
 import type { InvariantName } from '../violations';
 
 interface ShownDefect extends Defect {
-  /** Its project has left the device since, so the app cannot know what it showed. */
+  /** Its project has since been removed from the device, and with it the number that was shown. */
   wasRemoved?: boolean;
 }
 
@@ -48,7 +48,7 @@ export class DefectMonitor {
       trafficLog.restoredAt < Infinity &&
       (previousDefect.wasRemoved || journal.unrecoverableIds.has(id));
     if (isLostInRestore || journal.hasWithdrawnClosure(this.deviceName, id)) return;
-    this.reportViolation('compliant is final', `defect ${id} went from compliant to ${status}`);
+    this.reportViolation('compliant is final', `defect ${id} changed from compliant to ${status}`);
   }
 
   private checkNumber(
@@ -57,7 +57,7 @@ export class DefectMonitor {
     announcements: NumberChange[],
   ): void {
     if (previousDefect.number === defect.number) return;
-    const detail = `defect ${defect.id} went from number ${previousDefect.number} to ${defect.number}`;
+    const detail = `defect ${defect.id} changed from number ${previousDefect.number} to ${defect.number}`;
     const wasLost = this.lostDefectIds.delete(defect.id);
     if (isConfirmed(previousDefect) && !wasLost) {
       this.reportViolation('numbers are unique and final', detail);

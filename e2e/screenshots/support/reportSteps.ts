@@ -57,9 +57,13 @@ export async function addColleagueDraft(writer: ProjectWriter, fields: ReportFie
   const createdAt = new Date().toISOString();
   const { optimisticRecord, ...change } = buildCreation('report', writer.projectId, {
     createdAt,
+    kind: 'handover',
+    type: 'partial',
+    language: 'fr',
     ...fields,
   });
-  await new ApiClient({ apiUrl: API_URL, getToken: () => token }).pushChanges([change]);
+  const api = new ApiClient({ apiUrl: API_URL, getToken: () => token });
+  expect((await api.pushChanges([change])).results).toMatchObject([{ statusCode: 200 }]);
 }
 
 /** Signs in, and ends on the Reports tab with the project on the device. */
@@ -69,9 +73,7 @@ export async function openReportsTab(
   { email }: User,
   writer: ProjectWriter,
 ) {
-  await app.signIn(email);
-  await app.openProject(writer);
-  await app.waitUntilSynced();
+  await app.openSyncedProject(email, writer);
   await app.openTab(t('projects.tabs.reports'));
 }
 
@@ -84,4 +86,6 @@ export async function openReport(app: ScreenshotApp, text: string) {
 /** Waits until no page, file or preview is loading. */
 export async function waitUntilLoaded({ page }: ScreenshotApp) {
   await expect(page.getByRole('progressbar')).toHaveCount(0);
+  // The preview sets the width of a canvas when it draws the page.
+  await expect(page.locator('canvas:not([width])')).toHaveCount(0);
 }

@@ -1,0 +1,63 @@
+import { expect } from '@playwright/test';
+
+import { addDraft } from '@/dev/demo/addDraft';
+import { addProject } from '@/dev/demo/addProject';
+
+import { captureSheet } from './support/defectSteps';
+import { test } from './support/fixtures';
+import { extendTexts, listRecords } from './support/projectData';
+import {
+  addColleagueDraft,
+  addSignedReport,
+  getSignedReport,
+  getUnitId,
+  openReport,
+  openReportsTab,
+} from './support/reportSteps';
+
+test('the tab without reports', async ({ app, account, writer, t }) => {
+  await addProject(writer);
+  await writer.flush();
+  await openReportsTab(app, t, account.user, writer);
+  await app.capture('reports/tab-empty');
+  await captureSheet(app, app.getButton(t('reports.new')), 'reports/new-report');
+
+  await app.makeProjectReadOnly(writer);
+  await app.capture('reports/tab-empty-read-only');
+});
+
+test('the tab with reports', async ({ app, account, demo, t }) => {
+  const { id: previousReportId, scopeUnitId } = getSignedReport(demo);
+  const versionFields = { previousReportId, scopeUnitId, versionNumber: 2 };
+  const [contractor] = listRecords(demo, 'contractor');
+  await addSignedReport(demo, account.user, { ...versionFields, conclusion: 'refused' });
+  await addColleagueDraft(demo, versionFields);
+  addDraft(demo, account.user, { scopeContractorId: contractor.id, language: 'de' });
+  addDraft(demo, account.user, { kind: 'clearance', scopeUnitId });
+  addDraft(demo, account.user, { scopeUnitId: getUnitId(demo, 'A-12') });
+  await demo.flush();
+  await openReportsTab(app, t, account.user, demo);
+  await app.capture('reports/tab');
+
+  const searchField = app.page.getByRole('searchbox');
+  await searchField.fill('A-01');
+  await app.capture('reports/tab-versions');
+  await openReport(app, t('reports.versions.notices.concurrentSigned', { version: 2 }));
+  await app.capture('reports/editor-of-colleague');
+  await app.goBack();
+  await searchField.fill('Z-99');
+  await app.capture('reports/tab-no-result');
+  await searchField.clear();
+
+  await extendTexts(demo);
+  await expect(app.page.getByRole('heading', { name: /Tiefgaragen/ })).toBeVisible();
+  await app.capture('reports/tab-long-text');
+  await openReport(app, contractor.company);
+  await app.capture('reports/editor-long-text');
+  await app.goBack();
+
+  await app.makeProjectReadOnly(demo);
+  await app.capture('reports/tab-read-only');
+  await openReport(app, 'A-21');
+  await app.capture('reports/editor-read-only');
+});

@@ -11,7 +11,7 @@ const MAX_COLUMN_COUNT = 4;
 const MIN_TEXT_WIDTH = 45;
 const CHARACTER_WIDTH = 8;
 const CELL_SPACING = 18;
-const FLOOR_LABEL = { minWidth: 56, maxWidth: 96, characterWidth: 7, padding: 4 };
+const FLOOR_LABEL = { minWidth: 56, maxWidth: 96, characterWidth: 7, padding: 6 };
 
 /** Returns the width in points of a column in which the floors' `labels` wrap between words. */
 export function getFloorLabelWidth(labels: string[], fontScale: number): number {

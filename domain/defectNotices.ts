@@ -65,6 +65,11 @@ export function findFailedNotice({ notices: [notice] }: NoticeSummary): DefectNo
   return notice?.status === 'failed' ? notice : undefined;
 }
 
+/** Whether the contractor's active link has been neither mailed nor opened. */
+export function isLinkUnused({ contractor, notices }: NoticeSummary): boolean {
+  return getLinkStatus(contractor) === 'active' && !contractor.linkOpenedAt && notices.length === 0;
+}
+
 export function isNoticeDue(summary: NoticeSummary): boolean {
   return summary.unsentCount > 0 || findFailedNotice(summary) !== undefined;
 }

@@ -55,7 +55,7 @@ test('a mailed link shows as opened, and answers 404 once it is replaced', async
   expect(mails).toHaveLength(1);
 
   await contractorPage.goto(mails[0]?.text.match(/http\S+\/c\/\w+/)?.[0] ?? '');
-  await expect(row).toContainText(/Envoyé le.*Lien ouvert le [\d.]+$/);
+  await expect(row).toContainText(/Envoyé le [\d.]+\s·\slien ouvert$/);
 
   await row.click();
   await app.getButton('Remplacer le lien').click();

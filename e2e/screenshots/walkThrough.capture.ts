@@ -34,6 +34,7 @@ test('an apartment with defects', async ({ app, account, demo, t }) => {
   await app.closeSheet();
 
   await app.fillField(t('units.walkThrough.room'), 'Atelier');
+  await app.getButton(t('common.add')).evaluate((node) => node.scrollIntoView({ block: 'center' }));
   await app.capture('walk-through/new-room');
 });
 

@@ -18,8 +18,8 @@ interface TableStart {
 }
 
 /**
- * Finds the header's line and delimiter, since a title or commas in names mislead Papa Parse's own
- * guess. Parsing starts anew at each line, so that a quote in a title cannot hide the header.
+ * Finds the header's line and delimiter, since Papa Parse detects the wrong one after a title or
+ * with commas in names. Parsing restarts at each line, so that a quote in a title cannot hide the header.
  */
 function findTableStart(lines: string[]): TableStart | undefined {
   const rowTexts = lines

@@ -44,6 +44,8 @@ export function ContractorList({
   );
 
   function renderRow({ contractor, group, isFirst, isLast }: GroupedContractor): ReactElement {
+    const summary = noticeSummaries.get(contractor.id);
+    const counts = countDefects(defectsByContractorId.get(contractor.id) ?? []);
     return (
       <>
         {isFirst && (
@@ -54,11 +56,7 @@ export function ContractorList({
           </View>
         )}
         <DividedSegment isFirst={isFirst} isLast={isLast}>
-          <ContractorRow
-            contractor={contractor}
-            counts={countDefects(defectsByContractorId.get(contractor.id) ?? [])}
-            noticeSummary={noticeSummaries.get(contractor.id)}
-          />
+          {summary && <ContractorRow summary={summary} counts={counts} />}
         </DividedSegment>
       </>
     );

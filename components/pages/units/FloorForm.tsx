@@ -17,7 +17,7 @@ interface FloorFormProps {
   onSubmit(label: string): Promise<void>;
 }
 
-/** Asks for a new floor's label, suggested or typed. Meant for a sheet. */
+/** Asks for a new floor's label, suggested or typed. */
 export function FloorForm({ floors, onSubmit }: FloorFormProps): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();

@@ -99,13 +99,13 @@ const styles = StyleSheet.create({
   floor: { flexDirection: 'row', paddingHorizontal: SPACING.md, paddingVertical: 5 },
   firstFloor: { paddingTop: SPACING.md },
   lastFloor: { paddingBottom: SPACING.md },
-  label: { justifyContent: 'center', paddingRight: SPACING.xs },
+  label: { justifyContent: 'center', paddingRight: 6 },
   // Groups the rows of one floor.
   bracket: {
     position: 'absolute',
     top: SPACING.xs,
     bottom: SPACING.xs,
-    right: SPACING.xs,
+    right: 2,
     width: 2,
     borderRadius: 1,
     backgroundColor: COLORS.outline,

@@ -17,7 +17,7 @@ interface UnitCreatorProps {
   onCreated(unitId: string): void;
 }
 
-/** Creates an apartment on `floor`, or its common areas. Meant for a sheet. */
+/** Creates an apartment on `floor`, or its common areas. */
 export function UnitCreator({
   floor,
   offersCommonAreas = true,

@@ -26,7 +26,7 @@ export function RoomHeader({ room, onOpenMenu }: RoomHeaderProps): ReactElement 
 
   return (
     <View style={styles.header}>
-      <Text role="heading" variant="heading" style={styles.name}>
+      <Text role="heading" variant="heading" numberOfLines={2} style={styles.name}>
         {name}
       </Text>
       {!isReadOnly && (
@@ -57,5 +57,5 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     marginRight: -SPACING.lg,
   },
-  name: { flex: 1, paddingVertical: SPACING.sm, paddingRight: SPACING.lg },
+  name: { flex: 1, minWidth: 0, marginVertical: SPACING.sm, marginRight: SPACING.lg },
 });

@@ -9,24 +9,16 @@ import type { NoticeSummary } from '@/domain/defectNotices';
 
 import { listStatusItems } from './statusItems';
 
-interface LinkStatusListProps {
-  summary: NoticeSummary;
-  isCompact?: boolean;
-}
-
 /** The latest mail, whether the link was opened, and the defects that are still to be sent. */
-export function LinkStatusList({ summary, isCompact = false }: LinkStatusListProps): ReactElement {
+export function LinkStatusList({ summary }: { summary: NoticeSummary }): ReactElement {
   const { t } = useTranslation();
-  const regularVariant = isCompact ? 'caption' : 'body';
-  const emphasisVariant = isCompact ? 'captionMedium' : 'label';
-
   return (
-    <View style={isCompact ? styles.compactList : styles.list}>
+    <View style={styles.list}>
       {listStatusItems(summary, t).map(({ icon, tone, text }) => (
-        <View key={icon} style={[styles.item, isCompact && styles.compactItem]}>
-          <Icon name={icon} size={isCompact ? 16 : 20} color={TONES[tone].foreground} />
+        <View key={icon} style={styles.item}>
+          <Icon name={icon} size={20} color={TONES[tone].foreground} />
           <Text
-            variant={tone === 'neutral' ? regularVariant : emphasisVariant}
+            variant={tone === 'neutral' ? 'body' : 'label'}
             color={TONES[tone].foreground}
             style={styles.text}
           >
@@ -40,8 +32,6 @@ export function LinkStatusList({ summary, isCompact = false }: LinkStatusListPro
 
 const styles = StyleSheet.create({
   list: { gap: SPACING.sm },
-  compactList: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACING.md, rowGap: 2 },
-  item: { maxWidth: '100%', flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
-  compactItem: { gap: SPACING.xs },
+  item: { flexDirection: 'row', alignItems: 'center', gap: SPACING.sm },
   text: { flexShrink: 1 },
 });

@@ -14,7 +14,7 @@ interface StatusItem {
   text: string;
 }
 
-function describeLatestNotice(
+export function describeLatestNotice(
   { contractor, defects, notices: [notice] }: NoticeSummary,
   t: TFunction,
 ): StatusItem | null {
@@ -31,7 +31,7 @@ function describeLatestNotice(
   return { icon: 'mailError', tone: 'neutral', text: t('contractorLinks.exclusions.no_email') };
 }
 
-function describeLink({ contractor, notices }: NoticeSummary, t: TFunction): StatusItem {
+export function describeLink({ contractor, notices }: NoticeSummary, t: TFunction): StatusItem {
   if (getLinkStatus(contractor) === 'revoked') {
     const text = t('contractorLinks.exclusions.link_revoked');
     return { icon: 'linkDismiss', tone: 'error', text };
@@ -47,7 +47,10 @@ function describeLink({ contractor, notices }: NoticeSummary, t: TFunction): Sta
   return { icon: 'link', tone, text: t('contractorLinks.status.notOpened') };
 }
 
-function describeUnsentDefects({ unsentCount }: NoticeSummary, t: TFunction): StatusItem | null {
+export function describeUnsentDefects(
+  { unsentCount }: NoticeSummary,
+  t: TFunction,
+): StatusItem | null {
   if (unsentCount === 0) return null;
   const text = t('contractorLinks.status.unsent', { count: unsentCount });
   return { icon: 'send', tone: 'primary', text };

@@ -46,15 +46,15 @@ export function PageCard({
     >
       {children}
       <View style={styles.field}>
-        <View style={styles.texts}>
+        <View style={styles.captionRow}>
           <Text variant="caption" color="secondaryText">
             {t('plans.import.page', { pageNumber: pageIndex + 1 })}
           </Text>
-          <Text variant="label" color={floor ? 'text' : 'link'} numberOfLines={2}>
-            {floor ? getFloorLabel(floor, language) : t('plans.import.chooseFloor')}
-          </Text>
+          <Icon name={floor ? 'checkCircle' : 'chevronDown'} size={20} color="primary" />
         </View>
-        <Icon name={floor ? 'checkCircle' : 'chevronDown'} size={20} color="primary" />
+        <Text variant="label" color={floor ? 'text' : 'link'} numberOfLines={2}>
+          {floor ? getFloorLabel(floor, language) : t('plans.import.chooseFloor')}
+        </Text>
       </View>
       {currentPlan && (
         <View style={styles.revisionNotice}>
@@ -81,8 +81,8 @@ const styles = StyleSheet.create({
     backgroundColor: COLORS.surface,
   },
   assignedCard: { borderColor: COLORS.primary },
-  field: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: SPACING.xs },
-  texts: { flex: 1 },
+  field: { paddingHorizontal: SPACING.xs },
+  captionRow: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
   revisionNotice: {
     paddingHorizontal: SPACING.sm,
     paddingVertical: 6,

@@ -6,6 +6,7 @@ import { getPixelColor, readPdf } from '@/dev/testing/readPdf';
 
 import { expectMarker, expectSignatureInBox, RENDER_SCALE } from './support/assertions';
 import { ELECTRICIAN, PAINTER, shareContractorLink } from './support/contractorSteps';
+import { recordDefectInRoom, recordDefectOnPlan } from './support/defectSteps';
 import { test } from './support/fixtures';
 import { buildPhotoFile, buildPlanFile, PHOTO_COLOR } from './support/generatedFiles';
 import type { ContractorInput, InspectorApp } from './support/inspectorApp';
@@ -40,9 +41,7 @@ async function createProjectWithDefects(
   await app.openUnit('A-11');
   await app.addRoom('Cuisine');
   for (const { title, contractor } of defects) {
-    await app.getButton(/^Ajouter un défaut/).click();
-    await app.fillDefectForm({ title, photo: buildPhotoFile(), company: contractor.company });
-    await app.saveForm();
+    await recordDefectInRoom(app, { title, company: contractor.company });
   }
   await app.goBack();
 }
@@ -74,16 +73,14 @@ test('acceptance check 2: a long press on the plan saves a red marker numbered 1
   ]);
 });
 
-test('acceptance check 5: a defect saved in airplane mode survives a restart and syncs with its photo', async ({
+test('acceptance check 5: a defect saved in airplane mode persists after a restart and syncs with its photo', async ({
   app,
 }) => {
   await createProjectWithDefects(app, []);
   await app.waitUntilSynced();
   await setAirplaneMode(app, true);
   await app.openUnit('A-11');
-  await app.getButton(/^Ajouter un défaut/).click();
-  await app.fillDefectForm({ title: 'Fissure', photo: buildPhotoFile() });
-  await app.saveForm();
+  await recordDefectInRoom(app, { title: 'Fissure' });
 
   await restartApp(app);
 
@@ -135,9 +132,7 @@ test('acceptance check 10: a finalised Italian report has the photo, the plan an
   app,
 }) => {
   await createProjectWithPlan(app);
-  await longPressPlan(app, { x: 0.4, y: 0.3 });
-  await app.fillDefectForm({ title: 'Fissure', photo: buildPhotoFile() });
-  await app.saveForm();
+  await recordDefectOnPlan(app, { title: 'Fissure' });
   await app.goBack();
   await fillReport(app, { language: 'Italiano', signatoryName: 'Coopérative Les Tilleuls' });
   await signReport(app);

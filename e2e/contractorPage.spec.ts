@@ -134,7 +134,7 @@ test.describe('an upload that failed offline', () => {
 test('a retry after a lost response makes one fix', async ({ page, project, card }) => {
   await page.clock.install();
   await fillFixForm(card);
-  // Holds back the response. Playwright's own interception would lose the photo's bytes.
+  // Pauses the response. Playwright's own interception would lose the photo's bytes.
   const session = await page.context().newCDPSession(page);
   await session.send('Fetch.enable', {
     patterns: [{ urlPattern: '*/fix*', requestStage: 'Response' }],
@@ -237,7 +237,7 @@ test('a desktop loads the lazy images for printing', async ({ page, project }) =
   await expect.poll(() => countMissingImages(page)).toBe(0);
 });
 
-test('a link that was revoked meanwhile says so', async ({ project, card }) => {
+test('a submission on a revoked link shows that the link is invalid', async ({ project, card }) => {
   await fillFixForm(card);
   await project.revokeLink();
 

@@ -2,17 +2,11 @@ import { expect } from '@playwright/test';
 
 import type { Defect } from '@/types/records';
 
+import { recordDefectInRoom } from './support/defectSteps';
 import { test } from './support/fixtures';
-import { buildPhotoFile } from './support/generatedFiles';
 import { InspectorApp } from './support/inspectorApp';
 import { addMember, expectMail } from './support/memberSteps';
 import { listServerRecords } from './support/serverData';
-
-async function recordDefect(app: InspectorApp, title: string) {
-  await app.getButton(/^Ajouter un défaut/).click();
-  await app.fillDefectForm({ title, photo: buildPhotoFile() });
-  await app.saveForm();
-}
 
 async function expectDefectRow(app: InspectorApp, { title, number }: Defect) {
   const row = app.getButton(new RegExp(title));
@@ -41,7 +35,10 @@ test('an owner and an invited colleague who record at once get distinct defect n
   // Offline, both devices give their defect the provisional number 1.
   await ownerApp.page.context().setOffline(true);
   await colleagueApp.page.context().setOffline(true);
-  await Promise.all([recordDefect(ownerApp, 'Fissure'), recordDefect(colleagueApp, 'Rayure')]);
+  await Promise.all([
+    recordDefectInRoom(ownerApp, { title: 'Fissure' }),
+    recordDefectInRoom(colleagueApp, { title: 'Rayure' }),
+  ]);
   await ownerApp.page.context().setOffline(false);
   await colleagueApp.page.context().setOffline(false);
 

@@ -1,18 +1,12 @@
 import { expect } from '@playwright/test';
 
 import { ELECTRICIAN, PAINTER } from './support/contractorSteps';
+import { recordDefectOnPlan } from './support/defectSteps';
 import { test } from './support/fixtures';
-import { buildPhotoFile, buildPlanFile } from './support/generatedFiles';
-import type { InspectorApp } from './support/inspectorApp';
-import { getMarker, importPlan, longPressPlan, openPlan } from './support/planSteps';
+import { buildPlanFile } from './support/generatedFiles';
+import { getMarker, importPlan, openPlan } from './support/planSteps';
 
 const FLOOR = '1er étage';
-
-async function placeDefect(app: InspectorApp, x: number, company: string) {
-  await longPressPlan(app, { x, y: 0.6 });
-  await app.fillDefectForm({ title: 'Fissure', photo: buildPhotoFile(), company });
-  await app.saveForm();
-}
 
 test('acceptance check 3: a contractor filter leaves only that contractor’s marker', async ({
   app,
@@ -22,8 +16,12 @@ test('acceptance check 3: a contractor filter leaves only that contractor’s ma
   await app.addContractor(PAINTER);
   await importPlan(app, await buildPlanFile(), FLOOR);
   await openPlan(app, FLOOR);
-  await placeDefect(app, 0.3, ELECTRICIAN.company);
-  await placeDefect(app, 0.6, PAINTER.company);
+  await recordDefectOnPlan(
+    app,
+    { title: 'Fissure', company: ELECTRICIAN.company },
+    { x: 0.3, y: 0.6 },
+  );
+  await recordDefectOnPlan(app, { title: 'Fissure', company: PAINTER.company }, { x: 0.6, y: 0.6 });
   await expect(getMarker(app, 'Défaut n° 2, Ouvert')).toBeVisible();
 
   await app.getButton('Entreprises').click();

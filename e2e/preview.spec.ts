@@ -1,11 +1,10 @@
-import { randomUUID } from 'node:crypto';
-
 import { expect, type Page, test } from '@playwright/test';
 
 import { API_URL } from './support/addresses';
+import { createUniqueEmail } from './support/emails';
 
 async function openPreview(page: Page) {
-  const email = `inspector-${randomUUID()}@firm.example`;
+  const email = createUniqueEmail();
   await page.goto(`/?apiUrl=${API_URL}&demoEmail=${email}`);
   return { email, frame: page.getByTitle('Aplomb app').contentFrame() };
 }

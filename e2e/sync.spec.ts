@@ -2,10 +2,11 @@ import { expect } from '@playwright/test';
 
 import { readPdfText } from '@/dev/testing/pdfQueries';
 
+import { recordDefectOnPlan } from './support/defectSteps';
 import { test } from './support/fixtures';
 import { buildPhotoFile, buildPlanFile } from './support/generatedFiles';
 import { InspectorApp } from './support/inspectorApp';
-import { getMarker, importPlan, longPressPlan, openPlan } from './support/planSteps';
+import { getMarker, importPlan, openPlan } from './support/planSteps';
 import { downloadReport, fillReport, finaliseReport, signReport } from './support/reportSteps';
 import { createApiClient } from './support/serverData';
 import { expectLoadedImage, getSyncBadge, restartApp, setAirplaneMode } from './support/syncSteps';
@@ -17,9 +18,7 @@ async function recordHandover(app: InspectorApp) {
   await app.createProject('Villa', buildPhotoFile());
   await importPlan(app, await buildPlanFile(), FLOOR);
   await openPlan(app, FLOOR);
-  await longPressPlan(app, { x: 0.4, y: 0.3 });
-  await app.fillDefectForm({ title: 'Fissure', photo: buildPhotoFile() });
-  await app.saveForm();
+  await recordDefectOnPlan(app, { title: 'Fissure' });
   await app.goBack();
   await fillReport(app, { language: 'Français', signatoryName: 'Coopérative Les Tilleuls' });
   await signReport(app);

@@ -78,7 +78,7 @@ test('a complete defect takes five taps and no typing, from the plan or from a r
   );
 });
 
-test('a title comes back as typed after a kill, in the list, in its PDF and for the contractor', async ({
+test('a title is unchanged after a restart, in the list, in its PDF and on the contractor’s page', async ({
   app,
   contractorPage,
 }) => {

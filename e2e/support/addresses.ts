@@ -1,4 +1,4 @@
-// Apart from the ports of `npm run dev`, so that both can run at once.
+// Different from the ports of `npm run dev`, so that both can run at once.
 export const API_PORT = process.env.TEST_API_PORT ?? '8790';
 export const PREVIEW_PORT = process.env.TEST_PREVIEW_PORT ?? '8791';
 

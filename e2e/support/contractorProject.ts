@@ -1,5 +1,3 @@
-import { randomUUID } from 'node:crypto';
-
 import { PDFDocument } from 'pdf-lib/cjs';
 
 import { ProjectWriter } from '@/dev/demo/projectWriter';
@@ -9,13 +7,14 @@ import { ApiClient } from '@/services/api/apiClient';
 import type { EntityName, RecordOf, WritableEntity, WritableFields } from '@/types/records';
 
 import { API_URL } from './addresses';
+import { createUniqueEmail } from './emails';
 import { buildPhotoFile } from './generatedFiles';
 
 export type ContractorProject = Awaited<ReturnType<typeof createContractorProject>>;
 
 /** Creates, through the API, a contractor whose page lists two defects in English. */
 export async function createContractorProject() {
-  const { token } = await signInThroughMailbox(API_URL, `inspector-${randomUUID()}@firm.example`);
+  const { token } = await signInThroughMailbox(API_URL, createUniqueEmail());
   const api = new ApiClient({ apiUrl: API_URL, getToken: () => token });
   const writer = new ProjectWriter(api, async () => new Blob([buildPhotoFile().buffer]));
   const createRecord = <Entity extends WritableEntity>(

@@ -1,7 +1,27 @@
 import { ELECTRICIAN, shareContractorLink } from './contractorSteps';
 import { buildPhotoFile, buildPlanFile } from './generatedFiles';
-import type { InspectorApp } from './inspectorApp';
+import type { DefectInput, InspectorApp } from './inspectorApp';
 import { importPlan, longPressPlan, openPlan } from './planSteps';
+
+type DefectFields = Pick<DefectInput, 'title' | 'company'>;
+
+/** Starts and ends in the plan viewer. `position` runs from 0 to 1 on the page. */
+export async function recordDefectOnPlan(
+  app: InspectorApp,
+  fields: DefectFields,
+  position = { x: 0.4, y: 0.3 },
+) {
+  await longPressPlan(app, position);
+  await app.fillDefectForm({ ...fields, photo: buildPhotoFile() });
+  await app.saveForm();
+}
+
+/** Starts and ends in the walk-through of a unit that has one room. */
+export async function recordDefectInRoom(app: InspectorApp, fields: DefectFields) {
+  await app.getButton(/^Ajouter un défaut/).click();
+  await app.fillDefectForm({ ...fields, photo: buildPhotoFile() });
+  await app.saveForm();
+}
 
 /**
  * Creates a project with one defect of the electrician on the plan of `floorLabel`. Ends on the
@@ -13,9 +33,7 @@ export async function createSharedDefect(app: InspectorApp, floorLabel: string) 
   await app.addContractor(ELECTRICIAN);
   await importPlan(app, await buildPlanFile(), floorLabel);
   await openPlan(app, floorLabel);
-  await longPressPlan(app, { x: 0.4, y: 0.3 });
-  await app.fillDefectForm({ title: 'Prise endommagée', photo: buildPhotoFile(), company });
-  await app.saveForm();
+  await recordDefectOnPlan(app, { title: 'Prise endommagée', company });
   await app.goBack();
   return shareContractorLink(app, company);
 }

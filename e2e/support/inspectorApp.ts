@@ -1,10 +1,9 @@
-import { randomUUID } from 'node:crypto';
-
 import { expect } from '@playwright/test';
 
 import { readSignInCode } from '@/dev/demo/mailbox';
 
 import { AppDriver, type InputFile } from './appDriver';
+import { createUniqueEmail } from './emails';
 
 export interface ContractorInput {
   company: string;
@@ -12,7 +11,7 @@ export interface ContractorInput {
   language: string;
 }
 
-interface DefectInput {
+export interface DefectInput {
   title: string;
   photo: InputFile;
   company?: string;
@@ -43,7 +42,7 @@ export class InspectorApp extends AppDriver {
   }
 
   /** `name` is entered only when the account is new. */
-  async signIn(email = `inspector-${randomUUID()}@firm.example`, name = 'Direction des travaux') {
+  async signIn(email = createUniqueEmail(), name = 'Direction des travaux') {
     await this.fillField('Code à 6 chiffres', await this.requestSignInCode(email));
 
     const nameField = this.page.getByRole('textbox', { name: 'Prénom et nom' });

@@ -16,5 +16,5 @@ export function AutoFocusField(props: TextFieldProps): ReactElement {
     },
   );
   // `autoFocus` applies only on mount.
-  return <TextField key={String(hasSheetOpened)} autoFocus={hasSheetOpened} {...props} />;
+  return <TextField key={String(hasSheetOpened)} {...props} autoFocus={hasSheetOpened} />;
 }

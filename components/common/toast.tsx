@@ -22,7 +22,7 @@ type ToastType = keyof typeof TOAST_TYPES;
 // Clears a screen's footer and the tab bar.
 const BOTTOM_OFFSET = SIZES.button + 3 * SPACING.md;
 
-const MAX_SHORT_MESSAGE_LENGTH = 28;
+const MAX_SHORT_MESSAGE_LENGTH = 20;
 
 const NO_ANIMATION = { type: 'timing', duration: 0 } as const;
 

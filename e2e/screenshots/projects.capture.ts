@@ -20,7 +20,8 @@ test('project list and form', async ({ app, account, demo, page, rasterizeSvg, t
   await captureWithText(app, t('projects.edit'), 'projects/menu');
 
   await app.getRow(t('projects.edit')).click();
-  await captureWithText(app, t('projects.form.parties'), 'projects/form-edit');
+  await page.getByRole('img', { name: t('projects.form.logo') }).waitFor();
+  await app.capture('projects/form-edit');
   await app.getButton(t('projects.deletion.action')).scrollIntoViewIfNeeded();
   await app.capture('projects/form-edit-end');
   await app.getButton(t('projects.deletion.action')).click();

@@ -41,7 +41,7 @@ export function EmptyInbox(): ReactElement {
       title={t('notifications.notLoaded.title')}
       message={t(`notifications.notLoaded.${failure.reason}`)}
     >
-      {failure.action && <Button {...failure.action} />}
+      {failure.action && <Button {...failure.action} icon="arrowSync" />}
     </EmptyState>
   );
 }

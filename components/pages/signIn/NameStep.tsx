@@ -13,7 +13,7 @@ export function NameStep(): ReactElement {
         {t('account.name.title')}
       </Text>
       <Text color="secondaryText">{t('account.name.message')}</Text>
-      <ProfileNameForm submitLabel={t('account.name.submit')} autoFocus />
+      <ProfileNameForm submitLabel={t('account.name.submit')} />
     </>
   );
 }

@@ -3,12 +3,14 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 
+import { AutoFocusField } from '@/components/common/AutoFocusField';
 import { Button } from '@/components/common/Button';
 import {
   createRequiredTextSchema,
   getTextFieldProps,
   NAME_INPUT_PROPS,
 } from '@/components/common/forms';
+import { useIsInSheet } from '@/components/common/Sheet';
 import { TextField } from '@/components/common/TextField';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { FIELD_LIMITS } from '@/constants/fieldLimits.generated';
@@ -21,15 +23,10 @@ const validationSchema = object({
 
 interface ProfileNameFormProps {
   submitLabel: string;
-  autoFocus?: boolean;
   onSaved?(): void;
 }
 
-export function ProfileNameForm({
-  submitLabel,
-  autoFocus,
-  onSaved,
-}: ProfileNameFormProps): ReactElement {
+export function ProfileNameForm({ submitLabel, onSaved }: ProfileNameFormProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const currentName = useAppSelector(({ session }) => session.user?.name ?? '');
@@ -42,13 +39,14 @@ export function ProfileNameForm({
     },
   });
   const [submitName, isSaving] = useAsyncAction(() => form.submitForm());
+  const Field = useIsInSheet() ? AutoFocusField : TextField;
 
   return (
     <>
-      <TextField
+      <Field
         label={t('account.name.label')}
         autoComplete="name"
-        autoFocus={autoFocus}
+        autoFocus
         returnKeyType="done"
         onSubmitEditing={submitName}
         {...NAME_INPUT_PROPS}

@@ -20,11 +20,14 @@ export function DefectFilterSheet({
   ...sheetProps
 }: DefectFilterSheetProps): ReactElement {
   const { t } = useTranslation();
+  const { onClose } = sheetProps;
   const label =
     shownCount > 0 ? t('planViewer.filter.show', { count: shownCount }) : t('common.close');
   const Footer = useCallback(
-    (footerProps: BottomSheetFooterProps) => <SheetFooter {...footerProps} label={label} />,
-    [label],
+    (footerProps: BottomSheetFooterProps) => (
+      <SheetFooter {...footerProps} label={label} onClose={onClose} />
+    ),
+    [label, onClose],
   );
 
   return (

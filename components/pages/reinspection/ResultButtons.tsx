@@ -1,9 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useWindowDimensions } from 'react-native';
 
 import { Button } from '@/components/common/Button';
 
 import { useIsInputDelayed } from './useIsInputDelayed';
+
+// Above it, the German labels fit on one line only without their icons.
+const MAX_ICON_FONT_SCALE = 1.1;
 
 interface ResultButtonsProps {
   isDisabled: boolean;
@@ -18,12 +22,13 @@ export function ResultButtons({
 }: ResultButtonsProps): ReactElement {
   const { t } = useTranslation();
   const isInputDelayed = useIsInputDelayed();
+  const hasIcons = useWindowDimensions().fontScale <= MAX_ICON_FONT_SCALE;
 
   return (
     <>
       <Button
         label={t('defects.statuses.noncompliant')}
-        icon="closeCircle"
+        icon={hasIcons ? 'closeCircle' : undefined}
         variant="destructive"
         isExpanded
         isDisabled={isDisabled || isInputDelayed}
@@ -31,7 +36,7 @@ export function ResultButtons({
       />
       <Button
         label={t('defects.statuses.compliant')}
-        icon="checkCircle"
+        icon={hasIcons ? 'checkCircle' : undefined}
         variant="success"
         isExpanded
         isDisabled={isDisabled || isInputDelayed}

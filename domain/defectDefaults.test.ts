@@ -50,7 +50,7 @@ describe('findLastOwnDefect', () => {
     expect(findLastOwnDefect(tables, TEST_USER.id, { isPullIncomplete: true })).toBe(queuedDefect);
   });
 
-  it('ignores an earlier defect that the server gave a higher number', () => {
+  it('ignores an earlier defect to which the server assigned a higher number', () => {
     const { factory, tables, ownDefect } = createOwnDefect();
     factory.createRecord('defect', { number: 40, createdAt: '2027-01-07T09:00:00Z' });
 

@@ -112,6 +112,13 @@ test('unavailable photo sources', async ({ app, page, account, demo, expectedWar
   await openNewDefect(app, t);
   const cameraTile = app.getButton(t('photos.camera'));
 
+  expectedWarnings.push(/^Cannot start the camera/);
+  await simulatePhotoFailure(app, 'cameraFailed');
+  await cameraTile.click();
+  await expect(page.getByText(t('photos.cameraFailed'))).toBeVisible();
+  await expect(page.getByRole('switch')).toHaveCount(0);
+  await app.capture('photos/camera-failed');
+
   await simulatePhotoFailure(app, 'cameraDenied');
   await captureSheet(app, cameraTile, 'photos/camera-denied');
   await simulatePhotoFailure(app, 'libraryDenied');
@@ -122,13 +129,6 @@ test('unavailable photo sources', async ({ app, page, account, demo, expectedWar
   await app.openProject(demo);
   await openNewDefect(app, t);
   await captureSheet(app, app.getButton(t('photos.library')), 'photos/library-denied');
-
-  expectedWarnings.push(/^Cannot start the camera/);
-  await simulatePhotoFailure(app, 'cameraFailed');
-  await cameraTile.click();
-  await expect(page.getByText(t('photos.cameraFailed'))).toBeVisible();
-  await expect(page.getByRole('switch')).toHaveCount(0);
-  await app.capture('photos/camera-failed');
 });
 
 test('edit', async ({ app, page, account, demo, t }) => {

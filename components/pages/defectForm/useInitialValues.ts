@@ -18,7 +18,7 @@ import type { Defect } from '@/types/records';
 import { formatDate } from '@/utils/dates';
 
 interface InitialValuesState {
-  /** Changes with each further defect, whose form must be mounted anew. */
+  /** Changes with each further defect, whose form must be remounted. */
   formKey: number;
   initialValues: DefectFormValues;
   startNextDefect(unitId: string | undefined, roomId: string | undefined): void;

@@ -55,7 +55,7 @@ export const selectPendingEvents = createSelector(
     stateLists.flatMap((states) => states.filter(isPending).map(({ event }) => event)),
 );
 
-/** An event that an inspector has dealt with counts as read. */
+/** An event that an inspector has handled counts as read. */
 export const selectUnreadEventIds = createSelector(
   [selectPendingEvents, ({ sync }: RootState) => sync.values.readEventIds],
   (pendingEvents, readEventIds): ReadonlySet<string> => {

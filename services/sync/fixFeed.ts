@@ -49,7 +49,7 @@ function listPendingItems(replica: Replica, eventIds: Set<string>): InboxItem[] 
   return mergeInboxItems(itemLists);
 }
 
-/** Publishes each pulled fix and dispute once, unless a colleague has already dealt with it. */
+/** Publishes each pulled fix and dispute once, unless a colleague has already handled it. */
 export class FixFeed {
   private readonly runExclusively = createMutex();
   private readonly listeners = new Set<FixListener>();

@@ -34,7 +34,7 @@ export function changeLanguage(language: Language): AppThunk {
   };
 }
 
-async function exchangeProfile(api: ApiClient, fields: ProfileFields | null): Promise<User> {
+async function fetchUpdatedProfile(api: ApiClient, fields: ProfileFields | null): Promise<User> {
   if (!fields) return api.getProfile();
   try {
     return await api.updateProfile(fields);
@@ -55,7 +55,7 @@ export function syncProfile(): AppThunk {
       if (!session.user || session.isExpired) return;
       const workspace = services.getWorkspace();
       const sentFields = await deviceStorage.readValue('pendingProfileFields');
-      const user = await exchangeProfile(workspace.api, sentFields);
+      const user = await fetchUpdatedProfile(workspace.api, sentFields);
       // A captive portal also answers 200, and its page must not replace the stored user.
       if (user.id !== session.user.id) return;
 

@@ -1,6 +1,5 @@
 import AddIcon from '@fluentui/svg-icons/icons/add_24_regular.svg';
 import AlertIcon from '@fluentui/svg-icons/icons/alert_24_regular.svg';
-import AlertOffIcon from '@fluentui/svg-icons/icons/alert_off_24_regular.svg';
 import ArchiveIcon from '@fluentui/svg-icons/icons/archive_24_regular.svg';
 import ArrowAutofitWidthIcon from '@fluentui/svg-icons/icons/arrow_autofit_width_24_regular.svg';
 import ArrowDownIcon from '@fluentui/svg-icons/icons/arrow_down_24_regular.svg';
@@ -17,7 +16,6 @@ import ArrowUpRightIcon from '@fluentui/svg-icons/icons/arrow_up_right_24_regula
 import BuildingFilledIcon from '@fluentui/svg-icons/icons/building_24_filled.svg';
 import BuildingIcon from '@fluentui/svg-icons/icons/building_24_regular.svg';
 import CalendarIcon from '@fluentui/svg-icons/icons/calendar_ltr_24_regular.svg';
-import CallIcon from '@fluentui/svg-icons/icons/call_24_regular.svg';
 import CameraIcon from '@fluentui/svg-icons/icons/camera_24_regular.svg';
 import CameraAddIcon from '@fluentui/svg-icons/icons/camera_add_24_regular.svg';
 import CaretDownIcon from '@fluentui/svg-icons/icons/caret_down_24_filled.svg';
@@ -111,7 +109,6 @@ import ZoomOutIcon from '@fluentui/svg-icons/icons/zoom_out_24_regular.svg';
 export const ICONS = {
   add: AddIcon,
   alert: AlertIcon,
-  alertOff: AlertOffIcon,
   archive: ArchiveIcon,
   arrowAutofitWidth: ArrowAutofitWidthIcon,
   arrowDown: ArrowDownIcon,
@@ -129,7 +126,6 @@ export const ICONS = {
   building: BuildingIcon,
   buildingFilled: BuildingFilledIcon,
   calendar: CalendarIcon,
-  call: CallIcon,
   camera: CameraIcon,
   cameraAdd: CameraAddIcon,
   caretDown: CaretDownIcon,

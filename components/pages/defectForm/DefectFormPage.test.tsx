@@ -253,9 +253,18 @@ describe('position picker', () => {
     expect(await saveDefect()).toMatchObject({ title: 'Fissure', planId, x: 0.75, y: 0.25 });
   });
 
-  it('keeps the previous position when it is closed', async () => {
+  it('keeps the previous position once a moved marker is discarded', async () => {
     const { saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
     await tapPlan(getFittedPoint(0.75, 0.25));
+
+    await pressButton('Fermer');
+    await pressButton('Quitter sans enregistrer');
+
+    expect(await saveDefect()).toMatchObject({ x: 0.25, y: 0.5 });
+  });
+
+  it('closes without a question while the marker has not moved', async () => {
+    const { saveDefect } = await openPicker({ x: 0.25, y: 0.5 });
 
     await pressButton('Fermer');
 

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
 import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
+import { DiscardGuard } from '@/components/layout/DiscardGuard';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
 import { findNearestFloorPlan } from '@/domain/planPositions';
@@ -26,12 +27,13 @@ export function PositionPickerPage(params: StackParams['PositionPicker']): React
   const [position, setPosition] = useState(params.position);
   const unit = findRecord(tables.unit, unitId);
   const defect = findRecord(tables.defect, defectId);
-  const [submitPosition, isSubmitting] = usePositionSubmission(projectId, defect);
+  const { submitPosition, isSubmitting, isSubmitted } = usePositionSubmission(projectId, defect);
   const floorPlan = findNearestFloorPlan(tables, floorId);
   if (!floorPlan || (defectId && !defect)) return <MissingRecordScreen />;
 
   const { plan } = floorPlan;
   const point = position && mapPositionToPlan(tables, position, plan);
+  const hasMoved = position !== params.position;
   const footer = (
     <>
       {params.position && (
@@ -64,6 +66,7 @@ export function PositionPickerPage(params: StackParams['PositionPicker']): React
         defect={defect}
         onChange={({ x, y }) => setPosition({ planId: plan.id, x, y })}
       />
+      <DiscardGuard hasUnsavedChanges={hasMoved && !isSubmitted && !isReadOnly} />
     </Screen>
   );
 }

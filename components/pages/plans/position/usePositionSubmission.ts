@@ -1,3 +1,4 @@
+import { useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { useAdapters } from '@/components/common/adaptersContext';
@@ -10,25 +11,43 @@ import { useAppDispatch } from '@/services/redux/hooks';
 import { saveChanges } from '@/services/redux/thunks/records';
 import type { Defect, PlanPosition } from '@/types/records';
 
+interface PositionSubmission {
+  submitPosition(position: PlanPosition | null): Promise<void>;
+  isSubmitting: boolean;
+  isSubmitted: boolean;
+}
+
 /** Saves the position of `defect`, or without one returns it to the form. Then the picker closes. */
 export function usePositionSubmission(
   projectId: string,
   defect: Defect | undefined,
-): [submitPosition: (position: PlanPosition | null) => Promise<void>, isSubmitting: boolean] {
+): PositionSubmission {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
   const { device } = useAdapters();
+  const [pickerResult, setPickerResult] = useState<{ position: PlanPosition | null }>();
 
-  return useAsyncAction(async (position: PlanPosition | null) => {
-    if (!defect) {
-      navigation.popTo('DefectForm', { projectId, pickerResult: { position } }, { merge: true });
-      return;
+  const [submitPosition, isSubmitting] = useAsyncAction(async (position: PlanPosition | null) => {
+    if (defect) {
+      const fields = position ?? NO_POSITION;
+      await dispatch(saveChanges([buildChange('defect', defect, 'upsert', fields)]));
+      device.playHaptic('success');
+      showToast('success', t('planPosition.saved'));
     }
-    await dispatch(saveChanges([buildChange('defect', defect, 'upsert', position ?? NO_POSITION)]));
-    device.playHaptic('success');
-    showToast('success', t('planPosition.saved'));
-    // The user can leave during the write.
-    if (navigation.isFocused()) navigation.goBack();
+    setPickerResult({ position });
   });
+
+  const closePicker = useEffectEvent(() => {
+    // The user can leave during the write.
+    if (!navigation.isFocused()) return;
+    if (defect) navigation.goBack();
+    else navigation.popTo('DefectForm', { projectId, pickerResult }, { merge: true });
+  });
+  // In an effect, so that DiscardGuard has seen `isSubmitted` before the screen is removed.
+  useEffect(() => {
+    if (pickerResult) closePicker();
+  }, [pickerResult]);
+
+  return { submitPosition, isSubmitting, isSubmitted: pickerResult !== undefined };
 }

@@ -6,7 +6,6 @@ import { buildCreation, buildDeletion, buildUpdate } from '@/domain/changes';
 
 import {
   captureSheet,
-  deleteProjectAndReconnect,
   getDefect,
   getDefectRow,
   LONG_NOTE,
@@ -80,7 +79,7 @@ test('offline and read-only', async ({ app, page, account, demo, t }) => {
   await scrollToTop(page.getByText(t('defectScreen.history.pending')));
   await app.capture('defect/offline');
 
-  await deleteProjectAndReconnect(app, demo);
+  await app.deleteProjectAndReconnect(demo);
   await expect(app.getButton(t('defectScreen.edit'))).toBeHidden();
   await app.capture('defect/read-only');
   await app.goBack();

@@ -1,12 +1,6 @@
 import type { Project } from '@/types/records';
 
-import {
-  addPulledRecords,
-  captureWithText,
-  failRequests,
-  PULL_URL,
-  selectProjectAction,
-} from './support/accountSteps';
+import { addPulledRecords, captureWithText, failRequests, PULL_URL } from './support/accountSteps';
 import { test } from './support/fixtures';
 import { addEmptyProject } from './support/projectData';
 
@@ -53,6 +47,6 @@ test('render error', async ({ app, account, writer, t, expectedWarnings }) => {
   await addPulledRecords(app, [{ entity: 'project', record: invalidProject }]);
   await app.openSyncedProject(account.user.email, writer);
 
-  await selectProjectAction(app, t, t('projects.edit'));
+  await app.selectProjectAction(t('projects.edit'));
   await captureWithText(app, t('common.crash.screenTitle'), 'failures/screen');
 });

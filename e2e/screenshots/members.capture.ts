@@ -6,7 +6,7 @@ import { buildCreation } from '@/domain/changes';
 import { ApiClient } from '@/services/api/apiClient';
 import type { Language } from '@/types/records';
 
-import { captureWithText, refuseChanges, selectProjectAction } from './support/accountSteps';
+import { captureWithText, refuseChanges } from './support/accountSteps';
 import { test } from './support/fixtures';
 import { addEmptyProject } from './support/projectData';
 import { API_URL } from '../support/addresses';
@@ -30,7 +30,7 @@ async function addColleague(writer: ProjectWriter, language: Language) {
 test('members, as the owner', async ({ app, account, writer, language, page, t }) => {
   await addEmptyProject(writer);
   await app.openSyncedProject(account.user.email, writer);
-  await selectProjectAction(app, t, t('members.title'));
+  await app.selectProjectAction(t('members.title'));
   await captureWithText(app, t('members.empty.title'), 'members/list-empty');
 
   await addColleague(writer, language);
@@ -64,7 +64,7 @@ test('members, as the owner', async ({ app, account, writer, language, page, t }
 test('members, as a colleague', async ({ app, writer, language, t }) => {
   await addEmptyProject(writer);
   await app.openSyncedProject(await addColleague(writer, language), writer);
-  await selectProjectAction(app, t, t('members.title'));
+  await app.selectProjectAction(t('members.title'));
   await app.waitUntilSheetsClose();
   await captureWithText(app, t('members.permissions'), 'members/list-colleague');
 

@@ -3,12 +3,7 @@ import { expect } from '@playwright/test';
 import { ProjectWriter } from '@/dev/demo/projectWriter';
 import { buildDeletion } from '@/domain/changes';
 
-import {
-  captureWithText,
-  failRequests,
-  suspendRequests,
-  selectProjectAction,
-} from './support/accountSteps';
+import { captureWithText, failRequests, suspendRequests } from './support/accountSteps';
 import { test } from './support/fixtures';
 import { addEmptyProject, extendTexts } from './support/projectData';
 import { setAirplaneMode } from '../support/syncSteps';
@@ -76,7 +71,7 @@ test('deleted projects', async ({ app, account, writer, page, t }) => {
   await app.goBack();
 
   await app.openProject(writer);
-  await selectProjectAction(app, t, t('members.title'));
+  await app.selectProjectAction(t('members.title'));
   await writer.api.pushChanges([
     buildDeletion('project', writer.getRecord('project', writer.projectId)),
   ]);

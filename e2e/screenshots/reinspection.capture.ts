@@ -3,13 +3,7 @@ import type { TFunction } from 'i18next';
 
 import { buildDeletion, buildUpdate } from '@/domain/changes';
 
-import {
-  buildPictureFile,
-  captureSheet,
-  deleteProjectAndReconnect,
-  getDefect,
-  LONG_NOTE,
-} from './support/defectSteps';
+import { buildPictureFile, captureSheet, getDefect, LONG_NOTE } from './support/defectSteps';
 import { test } from './support/fixtures';
 import { extendTexts } from './support/projectData';
 import type { ScreenshotApp } from './support/screenshotApp';
@@ -98,7 +92,7 @@ test('changes by a colleague', async ({ app, page, account, demo, t }) => {
   await app.getButton(t('reinspection.next')).click();
   await getResultButton(app, t, 'compliant').click();
   await expect(page.getByText(t('reinspection.undo.action'))).toBeVisible();
-  await deleteProjectAndReconnect(app, demo);
+  await app.deleteProjectAndReconnect(demo);
   await expect(getResultButton(app, t, 'compliant')).toBeHidden();
   await expect(page.getByText(t('reinspection.undo.action'))).toBeHidden();
   await app.capture('reinspection/read-only');

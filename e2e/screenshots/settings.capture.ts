@@ -1,4 +1,4 @@
-import { captureWithText, editAddress } from './support/accountSteps';
+import { captureWithText } from './support/accountSteps';
 import { test } from './support/fixtures';
 import { addEmptyProject } from './support/projectData';
 import { setAirplaneMode } from '../support/syncSteps';
@@ -33,7 +33,7 @@ test('settings with unsent work', async ({ app, account, writer, page, t }) => {
   await addEmptyProject(writer);
   await app.openSyncedProject(account.user.email, writer);
   await setAirplaneMode(app, true);
-  await editAddress(app, t, 'Rue du Parc 4, Fribourg');
+  await app.editAddress('Rue du Parc 4, Fribourg');
   await app.goBack();
 
   await page.evaluate(() => localStorage.setItem('notificationsDenied', 'true'));

@@ -1,11 +1,6 @@
 import { buildCreation } from '@/domain/changes';
 
-import {
-  addPulledRecords,
-  captureWithText,
-  editAddress,
-  refuseChanges,
-} from './support/accountSteps';
+import { addPulledRecords, captureWithText, refuseChanges } from './support/accountSteps';
 import { test } from './support/fixtures';
 import { addEmptyProject, listRecords } from './support/projectData';
 import { setAirplaneMode } from '../support/syncSteps';
@@ -19,8 +14,8 @@ test('sync states', async ({ app, account, writer, page, t }) => {
   await app.closeSheet();
 
   await setAirplaneMode(app, true);
-  await editAddress(app, t, 'Rue du Parc 4, Fribourg');
-  await editAddress(app, t, 'Rue du Parc 6, Fribourg');
+  await app.editAddress('Rue du Parc 4, Fribourg');
+  await app.editAddress('Rue du Parc 6, Fribourg');
   await app.capture('sync/banner-offline');
   await syncButton.click();
   await captureWithText(app, t('sync.explanations.offline'), 'sync/sheet-offline');

@@ -1,5 +1,4 @@
 import { expect } from '@playwright/test';
-import type { TFunction } from 'i18next';
 
 import type { Schemas } from '@/types/api';
 import type { EntityRecord } from '@/types/records';
@@ -54,17 +53,4 @@ export async function refuseChanges(
     const results = changes.map(({ changeId }) => ({ changeId, statusCode: 409, errorCode }));
     return route.fulfill({ json: { results } });
   });
-}
-
-export async function selectProjectAction(app: ScreenshotApp, t: TFunction, title: string) {
-  await app.getButton(t('projects.menu')).click();
-  await app.getRow(title).click();
-}
-
-/** Starts and ends on the project's home, and leaves one change in the queue. */
-export async function editAddress(app: ScreenshotApp, t: TFunction, address: string) {
-  await selectProjectAction(app, t, t('projects.edit'));
-  await app.fillField(t('projects.form.address'), address);
-  await app.getButton(t('common.save')).click();
-  await expect(app.getButton(t('common.save'))).toBeHidden();
 }

@@ -5,11 +5,9 @@ import { DEFECT_KINDS } from '@/dev/demo/defectKinds';
 import { drawDefectPicture } from '@/dev/demo/pictures/defectPicture';
 import { PICTURE_SIZE } from '@/dev/demo/pictures/svg';
 import type { ProjectWriter } from '@/dev/demo/projectWriter';
-import { buildDeletion } from '@/domain/changes';
 
 import { listRecords } from './projectData';
 import type { ScreenshotApp } from './screenshotApp';
-import { setAirplaneMode } from '../../support/syncSteps';
 
 export const LONG_NOTE =
   'Le raccord entre le mur et le plafond est à reprendre sur toute sa longueur. '.repeat(8);
@@ -54,11 +52,4 @@ export async function captureSheet(app: ScreenshotApp, trigger: Locator, name: s
 
 export async function scrollToTop(locator: Locator) {
   await locator.evaluate((element) => element.scrollIntoView({ container: 'nearest' } as object));
-}
-
-/** With unsent changes on the device, this makes the project read-only. */
-export async function deleteProjectAndReconnect(app: ScreenshotApp, writer: ProjectWriter) {
-  const project = writer.getRecord('project', writer.projectId);
-  await writer.api.pushChanges([buildDeletion('project', project)]);
-  await setAirplaneMode(app, false);
 }

@@ -30,7 +30,7 @@ interface TestFixtures {
   writer: ProjectWriter;
   /** The demo project, in `account`. */
   demo: ProjectWriter;
-  /** Patterns of the console messages that the test provokes. Any other warning fails it. */
+  /** Patterns of the console messages that the test causes. Any other warning fails it. */
   expectedWarnings: RegExp[];
   /** A fresh install that is not launched yet. */
   app: ScreenshotApp;

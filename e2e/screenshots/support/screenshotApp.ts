@@ -82,19 +82,32 @@ export class ScreenshotApp extends AppDriver {
     await this.waitUntilSynced();
   }
 
-  /** From the project's home: a project turns read-only if it is deleted during unsent work. */
-  async makeProjectReadOnly(writer: ProjectWriter) {
-    await this.waitUntilSynced();
-    await setAirplaneMode(this, true);
+  async selectProjectAction(title: string) {
     await this.getButton(this.t('projects.menu')).click();
-    await this.getButton(this.t('projects.edit')).click();
-    await this.fillField(this.t('projects.form.address'), 'Avenue du Léman 3, Lausanne');
+    await this.getRow(title).click();
+  }
+
+  /** Starts and ends on the project's home, and leaves one change in the queue. */
+  async editAddress(address: string) {
+    await this.selectProjectAction(this.t('projects.edit'));
+    await this.fillField(this.t('projects.form.address'), address);
     await this.getButton(this.t('common.save')).click();
     await expect(this.getButton(this.t('common.save'))).toBeHidden();
+  }
 
+  /** With unsent changes on the device, this makes the project read-only. */
+  async deleteProjectAndReconnect(writer: ProjectWriter) {
     const project = writer.getRecord('project', writer.projectId);
     await writer.api.pushChanges([buildDeletion('project', project)]);
     await setAirplaneMode(this, false);
+  }
+
+  /** Starts and ends on the project's home. */
+  async makeProjectReadOnly(writer: ProjectWriter) {
+    await this.waitUntilSynced();
+    await setAirplaneMode(this, true);
+    await this.editAddress('Avenue du Léman 3, Lausanne');
+    await this.deleteProjectAndReconnect(writer);
     await expect(
       this.page.getByText(this.t('sync.accessEnded.title')).filter({ visible: true }),
     ).toBeVisible();

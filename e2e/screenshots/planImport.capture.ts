@@ -1,9 +1,12 @@
+import { rm, writeFile } from 'node:fs/promises';
+
 import { expect, type Page } from '@playwright/test';
 
 import { DEMO_FLOORS } from '@/dev/demo/building';
 import { POINTS_PER_METRE } from '@/dev/demo/plans/planSheet';
 import { buildSourcePdf, corruptLastPage, markEncrypted } from '@/dev/testing/planFactory';
 import { buildFloorCreation } from '@/domain/building';
+import { MAX_FILE_BYTES } from '@/services/files/limits';
 
 import { buildPlanSet, test } from './support/planSteps';
 import { addEmptyProject } from './support/projectData';
@@ -11,6 +14,8 @@ import { addEmptyProject } from './support/projectData';
 const { ground, first, second } = DEMO_FLOORS;
 /** The next revision's drawing lies this much further north, which cuts off two markers. */
 const SHIFT_METRES = 6.5;
+/** The preview sets a canvas's `width` attribute when it draws the page. */
+const DRAWN_BITMAP_SELECTOR = 'canvas[width]:visible';
 
 /** Suspends an import at its next yield to the event loop, for the duration of `action`. */
 async function runWithSuspendedImport(page: Page, action: () => Promise<void>) {
@@ -50,6 +55,14 @@ test('import', async ({ app, page, plans, account, writer, t, language }) => {
     await app.capture(`plans/import-refused-${reason}`);
   }
 
+  // Playwright passes a file of this size only by its path.
+  const largeFilePath = test.info().outputPath('Tilleuls_plans.pdf');
+  await writeFile(largeFilePath, new Uint8Array(MAX_FILE_BYTES.pdf + 1));
+  await app.chooseFile(app.getButton(t('plans.import.chooseFile')), largeFilePath);
+  await expect(app.getHeading(t('plans.refusals.tooLarge.title'))).toBeVisible();
+  await rm(largeFilePath);
+  await app.capture('plans/import-refused-tooLarge');
+
   const damagedSet = await buildPlanSet([ground, first]);
   corruptLastPage(damagedSet);
   await runWithSuspendedImport(page, async () => {
@@ -73,9 +86,8 @@ test('import', async ({ app, page, plans, account, writer, t, language }) => {
   await app.getButton(t('plans.import.sequence.accept')).click();
   await app.capture('plans/import-assigned');
   await app.getButton(t('plans.import.openPage', { pageNumber: 2 })).click();
-  await expect(
-    page.getByText(t('plans.import.pageCount', { count: 3 }), { exact: true }),
-  ).toBeVisible();
+  // Each page has a thumbnail, and a second bitmap in the document view.
+  await expect(page.locator(DRAWN_BITMAP_SELECTOR)).toHaveCount(2 * planSet.getPageCount());
   await app.capture('plans/import-enlarged-page');
   await app.getButton(t('common.close')).last().click();
   await runWithSuspendedImport(page, async () => {
@@ -102,7 +114,8 @@ test('revision', async ({ app, page, plans, account, demo, t }) => {
   await plans.openTab();
   await plans.pressCard(demo, first);
   await app.getButton(t('planHistory.title')).click();
-  await plans.waitUntilRendered();
+  await expect(page.getByText(t('planViewer.menu.importRevision'))).toBeVisible();
+  await expect(page.locator(DRAWN_BITMAP_SELECTOR)).toHaveCount(1);
   await app.capture('plans/history-empty');
   await plans.pickFile(await revision.save(), t('planViewer.menu.importRevision'));
   const submitButton = app.getButton(t('plans.import.submitCount', { count: 1 }));
@@ -146,6 +159,13 @@ test('revision', async ({ app, page, plans, account, demo, t }) => {
   await app.getRow(t('planViewer.offPage.title', { count: 2 })).click();
   await app.capture('plans/viewer-off-page-list');
   await app.closeSheet();
+  await app.getButton(t('planViewer.menu.open')).click();
+  await app.getRow(t('planRevisions.realignment.action')).click();
+  await app.waitUntilSheetsClose();
+  await expect(app.getButton(t('planRevisions.alignment.next'))).toBeVisible();
+  await plans.capture('realignment');
+  await app.goBack();
+  await expect(app.getButton(t('planViewer.menu.open'))).toBeVisible();
   await app.goBack();
   await plans.waitUntilRendered();
   await app.capture('plans/tab-revisions');

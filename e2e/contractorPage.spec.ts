@@ -34,7 +34,7 @@ function clickButton(parent: Locator | Page, name: string) {
 async function submitDispute(card: Locator) {
   await card.getByText('Not ours').click();
   await card.getByLabel('Reason').fill('Plaster');
-  await clickButton(card, 'Send to site management');
+  await clickButton(card, 'Send dispute');
 }
 
 async function disputeDefect(card: Locator) {

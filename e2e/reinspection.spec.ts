@@ -39,6 +39,6 @@ test('acceptance check 9: a non-compliant result rings the red marker and reopen
   await app.waitUntilSynced();
   await contractorPage.goto(linkUrl);
 
-  await expect(contractorPage.getByRole('article')).toHaveText(/Erneut offen.*Noch sichtbar/s);
+  await expect(contractorPage.getByRole('article')).toHaveText(/Nicht in Ordnung.*Noch sichtbar/s);
   await expect(contractorPage.getByRole('button', { name: 'Behebung melden' })).toBeVisible();
 });

@@ -12,7 +12,7 @@ def build_translations(german_text):
     [
         ("fr", "Annoncer la correction"),
         ("de", "Behebung melden"),
-        ("it", "Annunciare la riparazione"),
+        ("it", "Annuncia la riparazione"),
         ("en", "Report fix"),
     ],
 )

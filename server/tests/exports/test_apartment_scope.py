@@ -95,7 +95,7 @@ def test_history_hides_the_room_that_a_defect_came_from(workbook):
 
 
 def test_notices_list_only_the_apartments_defects(workbook):
-    assert [row["Defect numbers"] for row in list_rows(workbook["Notices"])] == ["1"]
+    assert [row["Defect numbers"] for row in list_rows(workbook["Contractor mails"])] == ["1"]
 
 
 def test_register_omits_a_result_note_that_is_unchanged_since_the_move(project):

@@ -241,7 +241,7 @@ def test_notice_lists_its_defects_by_due_date(project):
         project.create_record("defect", contractorId=contractor_id, dueDate=due_date)
     project.post_notices(contractor_id)
 
-    rows = list_rows(export_workbook(project)["Notices"])
+    rows = list_rows(export_workbook(project)["Contractor mails"])
 
     assert [(row["Recipient"], row["Status"], row["Defect numbers"]) for row in rows] == [
         ("office@painter.example", "Sent", "2"),

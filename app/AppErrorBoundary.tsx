@@ -9,7 +9,7 @@ import { LinkButton } from '@/components/common/LinkButton';
 import { useAsyncAction } from '@/components/common/useAsyncAction';
 import { Screen } from '@/components/layout/Screen';
 import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
-import { removeClosedFormDrafts } from '@/services/redux/thunks/formDrafts';
+import { discardFormDraft } from '@/services/redux/thunks/formDrafts';
 
 /**
  * Catches what the boundaries of the screens and sheets do not. The store and the sync live outside
@@ -27,9 +27,10 @@ export function AppErrorBoundary({ children }: PropsWithChildren): ReactElement 
 function AppFallback({ resetErrorBoundary }: FallbackProps): ReactElement {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const hasDraft = useAppSelector(({ sync }) => Object.keys(sync.values.formDrafts).length > 0);
+  const routeKeys = Object.keys(useAppSelector(({ sync }) => sync.values.formDrafts));
+  const hasDraft = routeKeys.length > 0;
   const [continueWithoutDrafts] = useAsyncAction(async () => {
-    await dispatch(removeClosedFormDrafts([]));
+    await Promise.all(routeKeys.map((routeKey) => dispatch(discardFormDraft(routeKey))));
     resetErrorBoundary();
   });
 

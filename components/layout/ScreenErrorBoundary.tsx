@@ -6,7 +6,8 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { LinkButton } from '@/components/common/LinkButton';
-import { useAppSelector } from '@/services/redux/hooks';
+import { useAppDispatch, useAppSelector } from '@/services/redux/hooks';
+import { discardFormDraft } from '@/services/redux/thunks/formDrafts';
 
 import { DiscardGuard } from './DiscardGuard';
 import { Header } from './Header';
@@ -23,6 +24,7 @@ export function ScreenErrorBoundary({ children }: PropsWithChildren): ReactEleme
 
 function ScreenFallback({ resetErrorBoundary }: FallbackProps): ReactElement {
   const { t } = useTranslation();
+  const dispatch = useAppDispatch();
   const navigation = useStackNavigation();
   const route = useRoute();
   const hasDraft = useAppSelector(({ sync }) => route.key in sync.values.formDrafts);
@@ -44,7 +46,10 @@ function ScreenFallback({ resetErrorBoundary }: FallbackProps): ReactElement {
           />
         )}
       </EmptyState>
-      <DiscardGuard hasUnsavedChanges={hasDraft} />
+      <DiscardGuard
+        hasUnsavedChanges={hasDraft}
+        onDiscard={() => dispatch(discardFormDraft(route.key))}
+      />
     </Screen>
   );
 }

@@ -1,14 +1,18 @@
-import { act, renderAsync, screen, userEvent } from '@testing-library/react-native';
+import { act, renderAsync, screen } from '@testing-library/react-native';
 
 import { Sheet } from '@/components/common/Sheet';
 import { createTestStore } from '@/dev/testing/createTestStore';
+import { pressButton } from '@/dev/testing/pressButton';
+import { expectRenderError } from '@/dev/testing/renderErrors';
 import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
+import { getImageFile } from '@/domain/photos';
 import { storeFormDraft } from '@/services/redux/thunks/formDrafts';
 
 import { AppProviders } from './AppProviders';
 
 const FORM_KEY = 'ProjectForm-1';
-const VALID_VALUES = { name: 'Les Tilleuls' };
+const PHOTO = getImageFile('project-id', 'photo-key');
+const VALID_VALUES = { name: 'Les Tilleuls', photo: PHOTO, logo: null };
 const INVALID_VALUES = { ...VALID_VALUES, reportLanguages: null };
 
 function storeDraft(values: object) {
@@ -16,16 +20,10 @@ function storeDraft(values: object) {
     { key: 'Projects-1', name: 'Projects' },
     { key: FORM_KEY, name: 'ProjectForm', params: {} },
   ];
-  return storeFormDraft(FORM_KEY, { routes, values, wasBusy: false });
+  return storeFormDraft(FORM_KEY, { routes, initialValues: {}, values, wasBusy: false });
 }
 
-async function pressButton(name: string) {
-  await userEvent.press(await screen.findByRole('button', { name }));
-}
-
-// React logs each error that a boundary catches.
-beforeEach(() => jest.spyOn(console, 'error').mockImplementation());
-afterEach(() => jest.mocked(console.error).mockRestore());
+beforeEach(expectRenderError);
 
 describe('a restored form that throws', () => {
   async function relaunchOnInvalidDraft() {
@@ -61,6 +59,16 @@ describe('a restored form that throws', () => {
     await killAndRelaunch(context);
 
     expect(screen.getByRole('heading', { name: 'Projets' })).toBeVisible();
+  });
+
+  it('deletes the photo of its draft once it is left', async () => {
+    const { fileStore } = (await relaunchOnInvalidDraft()).services.getWorkspace();
+    await fileStore.writeFile(PHOTO, new Uint8Array(1));
+    await pressButton('Retour');
+
+    await pressButton('Quitter sans enregistrer');
+
+    expect(await fileStore.hasFile(PHOTO)).toBe(false);
   });
 });
 

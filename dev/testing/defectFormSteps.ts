@@ -1,8 +1,6 @@
 import { screen, userEvent, waitFor } from '@testing-library/react-native';
 
-export async function pressButton(name: string | RegExp) {
-  await userEvent.press(await screen.findByRole('button', { name }));
-}
+import { pressButton } from './pressButton';
 
 /** Gives the open defect form a photo, and the title "Fissure". */
 export async function fillRequiredFields() {

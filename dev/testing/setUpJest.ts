@@ -1,5 +1,7 @@
 import { configure } from '@testing-library/react-native';
 
+import { failTestsOnRenderErrors } from './renderErrors';
+
 jest.mock('react-native-keyboard-controller', () =>
   jest.requireActual('react-native-keyboard-controller/jest'),
 );
@@ -9,6 +11,7 @@ jest.mock(
 );
 
 configure({ asyncUtilTimeout: 10_000 });
+failTestsOnRenderErrors();
 
 // The test renderer has no native node handles, which bottom-sheet reports for each sheet.
 const EXPECTED_WARNING = "Couldn't find the scrollable node handle id!";

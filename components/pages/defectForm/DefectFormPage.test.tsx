@@ -1,8 +1,9 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 
-import { fillRequiredFields, pressButton, saveForm } from '@/dev/testing/defectFormSteps';
+import { fillRequiredFields, saveForm } from '@/dev/testing/defectFormSteps';
 import { createPlan } from '@/dev/testing/planFactory';
 import { dragHandle, getFittedPoint, layOutViewport, tapPlan } from '@/dev/testing/planGestures';
+import { pressButton } from '@/dev/testing/pressButton';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';

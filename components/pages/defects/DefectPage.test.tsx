@@ -1,9 +1,10 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 
 import { createDefectEvent } from '@/dev/testing/defectEventFactory';
-import { fillRequiredFields, pressButton, saveForm } from '@/dev/testing/defectFormSteps';
+import { fillRequiredFields, saveForm } from '@/dev/testing/defectFormSteps';
 import { createPlan } from '@/dev/testing/planFactory';
 import { getFittedPoint, layOutViewport, longPressPlan } from '@/dev/testing/planGestures';
+import { pressButton } from '@/dev/testing/pressButton';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';

@@ -1,5 +1,6 @@
 import { screen, waitFor } from '@testing-library/react-native';
 
+import { pressButton } from '@/dev/testing/pressButton';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { killAndRelaunch, renderScreen } from '@/dev/testing/renderScreen';
 import { selectQueues } from '@/services/redux/syncSelectors';
@@ -47,13 +48,10 @@ it('says when no project matches the query', async () => {
 });
 
 describe('a new project', () => {
-  async function renderPrefilledForm() {
+  function renderPrefilledForm() {
     const factory = new ProjectFactory({ siteManagementName: 'Atelier SA' });
     factory.project.logoKey = factory.createFile('jpg', new Uint8Array(1));
-    const context = await renderScreen('ProjectForm', {}, { factory });
-    const pressButton = async (name: string) =>
-      context.user.press(await screen.findByRole('button', { name }));
-    return { ...context, pressButton };
+    return renderScreen('ProjectForm', {}, { factory });
   }
 
   it('has the site management of the previous project', async () => {
@@ -63,7 +61,7 @@ describe('a new project', () => {
   });
 
   it('closes without a question while it is untouched', async () => {
-    const { pressButton } = await renderPrefilledForm();
+    await renderPrefilledForm();
 
     await pressButton('Fermer');
 
@@ -71,7 +69,7 @@ describe('a new project', () => {
   });
 
   it('leaves only the previous logo on the device when it is discarded', async () => {
-    const { adapters, pressButton } = await renderPrefilledForm();
+    const { adapters } = await renderPrefilledForm();
     const expectedPaths = [...adapters.fileSystem.files.keys()];
     await pressButton('Galerie');
     await pressButton('Remplacer le logo');
@@ -85,11 +83,11 @@ describe('a new project', () => {
   it('uploads a logo that was picked before the app was killed', async () => {
     const context = await renderPrefilledForm();
     await context.user.paste(screen.getByLabelText('Nom du projet'), 'Villa');
-    await context.pressButton('Remplacer le logo');
+    await pressButton('Remplacer le logo');
     const logoPath = [...context.adapters.fileSystem.files.keys()].at(-1);
     const { services, store } = await killAndRelaunch(context);
 
-    await context.pressButton('Enregistrer');
+    await pressButton('Enregistrer');
 
     const { fileStore } = services.getWorkspace();
     await waitFor(() => {

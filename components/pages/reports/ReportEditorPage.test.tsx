@@ -1,5 +1,6 @@
 import { screen, waitFor } from '@testing-library/react-native';
 
+import { pressButton } from '@/dev/testing/pressButton';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { createDraft } from '@/dev/testing/reportFactory';
@@ -12,9 +13,7 @@ jest.useFakeTimers();
 async function renderEditor(fields: Partial<Report> = {}, factory = new ProjectFactory()) {
   const { id: reportId, projectId } = factory.createRecord('report', fields);
   const context = await renderScreen('ReportEditor', { projectId, reportId }, { factory });
-  const pressButton = async (name: string | RegExp) =>
-    context.user.press(await screen.findByRole('button', { name }));
-  return { ...context, pressButton, getReport: () => context.getTables().report[reportId] };
+  return { ...context, getReport: () => context.getTables().report[reportId] };
 }
 
 it('disables acceptance without defects while a defect is open', async () => {
@@ -31,7 +30,7 @@ it('shows a selected floor that is beyond the first page of the scope sheet', as
   const [lowestFloor] = Array.from({ length: 21 }, (_, order) =>
     factory.createRecord('floor', { label: `Niveau ${order}`, order }),
   );
-  const { pressButton } = await renderEditor({ scopeFloorId: lowestFloor?.id }, factory);
+  await renderEditor({ scopeFloorId: lowestFloor?.id }, factory);
 
   await pressButton(/Objet de la réception/);
 
@@ -41,7 +40,7 @@ it('shows a selected floor that is beyond the first page of the scope sheet', as
 it('widens the scope from one contractor to all', async () => {
   const factory = new ProjectFactory();
   const scopeContractorId = factory.createRecord('contractor').id;
-  const { user, pressButton, getReport } = await renderEditor({ scopeContractorId }, factory);
+  const { user, getReport } = await renderEditor({ scopeContractorId }, factory);
 
   await pressButton(/^Entreprise/);
   await user.press(await screen.findByRole('radio', { name: 'Toutes' }));
@@ -50,7 +49,7 @@ it('widens the scope from one contractor to all', async () => {
 });
 
 it('says what the preview is missing', async () => {
-  const { pressButton } = await renderEditor({ conclusion: 'refused' });
+  await renderEditor({ conclusion: 'refused' });
 
   await pressButton('Aperçu et signatures');
 
@@ -59,7 +58,7 @@ it('says what the preview is missing', async () => {
 });
 
 it('leads from a deleted contractor to the choice of another', async () => {
-  const { pressButton } = await renderEditor({ scopeContractorId: 'deleted-id' });
+  await renderEditor({ scopeContractorId: 'deleted-id' });
   await pressButton('Aperçu et signatures');
 
   await pressButton(/qui existent encore/);
@@ -68,7 +67,7 @@ it('leads from a deleted contractor to the choice of another', async () => {
 });
 
 it('saves a suggested deadline with a date counted from the inspection', async () => {
-  const { pressButton, getReport } = await renderEditor({ inspectionDate: '2027-01-08' });
+  const { getReport } = await renderEditor({ inspectionDate: '2027-01-08' });
 
   await pressButton(/Délais/);
   await pressButton('Fin du délai de dénonciation des défauts');
@@ -77,7 +76,7 @@ it('saves a suggested deadline with a date counted from the inspection', async (
 });
 
 it('saves a typed document as typed', async () => {
-  const { user, pressButton, getReport } = await renderEditor();
+  const { user, getReport } = await renderEditor();
 
   await pressButton(/Documents remis/);
   await user.paste(await screen.findByLabelText('Autre document'), 'Notice du poêle');
@@ -87,7 +86,7 @@ it('saves a typed document as typed', async () => {
 });
 
 it('shows the stored count of a key again when the write fails', async () => {
-  const { adapters, pressButton } = await renderEditor({
+  const { adapters } = await renderEditor({
     keys: [{ label: 'key:cellar', count: 2 }],
   });
   await pressButton(/Clés remises/);
@@ -100,7 +99,7 @@ it('shows the stored count of a key again when the write fails', async () => {
 });
 
 it('keeps a typed name and shows an error when the write fails', async () => {
-  const { adapters, user, pressButton } = await renderEditor();
+  const { adapters, user } = await renderEditor();
   await pressButton(/Documents remis/);
   await user.paste(await screen.findByLabelText('Autre document'), 'Notice du poêle');
   simulateFullDisk(adapters);
@@ -113,7 +112,7 @@ it('keeps a typed name and shows an error when the write fails', async () => {
 
 it('adds a signatory with the company that the project has for the role', async () => {
   const factory = new ProjectFactory({ clientName: 'Coopérative du Lac' });
-  const { user, pressButton, getTables } = await renderEditor({}, factory);
+  const { user, getTables } = await renderEditor({}, factory);
 
   await pressButton(/Signataires/);
   await pressButton('Maître de l’ouvrage');
@@ -126,7 +125,7 @@ it('adds a signatory with the company that the project has for the role', async 
 });
 
 it('saves typed remarks without a button', async () => {
-  const { user, pressButton, getReport } = await renderEditor();
+  const { user, getReport } = await renderEditor();
   await pressButton(/Remarques/);
 
   await user.paste(await screen.findByDisplayValue(''), 'Stores à régler');
@@ -136,7 +135,7 @@ it('saves typed remarks without a button', async () => {
 
 it('saves a reading that is still pending when the editor unmounts', async () => {
   const meterReadings = [{ label: 'meter:gas', value: '' }];
-  const { user, pressButton, getReport } = await renderEditor({ meterReadings });
+  const { user, getReport } = await renderEditor({ meterReadings });
   await pressButton(/Relevé des compteurs/);
   await user.paste(await screen.findByLabelText('Gaz'), '12 m³');
 
@@ -148,7 +147,7 @@ it('saves a reading that is still pending when the editor unmounts', async () =>
 it('saves an acceptance despite a major defect only after a confirmation', async () => {
   const factory = new ProjectFactory();
   factory.createRecord('defect', { severity: 'major' });
-  const { user, pressButton, getReport } = await renderEditor({}, factory);
+  const { user, getReport } = await renderEditor({}, factory);
   await user.press(screen.getByRole('radio', { name: /Reçu avec défauts/ }));
   expect(getReport()?.conclusion).toBeNull();
 
@@ -158,7 +157,7 @@ it('saves an acceptance despite a major defect only after a confirmation', async
 });
 
 it('saves a deferral without a major defect only after a confirmation', async () => {
-  const { user, pressButton, getReport } = await renderEditor();
+  const { user, getReport } = await renderEditor();
   await user.press(screen.getByRole('radio', { name: /Réception différée/ }));
   expect(getReport()?.conclusion).toBeNull();
 
@@ -180,7 +179,7 @@ it('asks before the preview about a major defect recorded after the acceptance',
 });
 
 it('deletes a draft after a confirmation', async () => {
-  const { pressButton, getReport } = await renderEditor();
+  const { getReport } = await renderEditor();
 
   await pressButton('Actions du PV');
   await pressButton('Supprimer le brouillon');

@@ -1,15 +1,12 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
 
 import { createMemoryAdapters } from '@/dev/testing/memoryAdapters';
+import { pressButton } from '@/dev/testing/pressButton';
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { buildSyncRoutes, createPullRoute } from '@/dev/testing/syncRoutes';
 import { buildUpdate } from '@/domain/changes';
 import { saveChanges } from '@/services/redux/thunks/records';
-
-async function pressButton(name: string | RegExp) {
-  await fireEventAsync.press(await screen.findByRole('button', { name }));
-}
 
 it('shows a name that was edited offline', async () => {
   await renderScreen('Settings', undefined);

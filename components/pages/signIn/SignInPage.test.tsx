@@ -1,6 +1,7 @@
 import { act, fireEventAsync, screen } from '@testing-library/react-native';
 import { BackHandler, Platform } from 'react-native';
 
+import { pressButton } from '@/dev/testing/pressButton';
 import { TEST_USER } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { syncProfile } from '@/services/redux/thunks/profile';
@@ -12,10 +13,6 @@ const ROUTES = {
       ? [200, { token: 'token', user: TEST_USER }]
       : [400, { errorCode: 'invalid_code' }],
 };
-
-async function pressButton(name: string) {
-  await fireEventAsync.press(await screen.findByRole('button', { name }));
-}
 
 async function fillField(label: string, text: string) {
   await fireEventAsync.changeText(await screen.findByLabelText(label), text);

@@ -12,6 +12,7 @@ import { type PropsWithChildren, type ReactElement, useState } from 'react';
 import { SheetUnderlay } from '@/components/common/SheetProvider';
 import { PdfDocumentProvider } from '@/components/layout/PdfDocumentProvider';
 import { ScreenErrorBoundary } from '@/components/layout/ScreenErrorBoundary';
+import { SCREEN_LISTENERS } from '@/components/layout/useIsScreenVisible';
 import { NotificationsPage } from '@/components/pages/notifications/NotificationsPage';
 import { DeletedProjectsPage } from '@/components/pages/projects/DeletedProjectsPage';
 import { ProjectsPage } from '@/components/pages/projects/ProjectsPage';
@@ -75,7 +76,7 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
   useFinalisationQueue();
 
   function handleStateChange(state: NavigationState | undefined): void {
-    if (state) void dispatch(removeClosedFormDrafts(state.routes.map(({ key }) => key)));
+    if (state) dispatch(removeClosedFormDrafts(state.routes.map(({ key }) => key)));
   }
 
   return (
@@ -87,7 +88,11 @@ export function RootNavigator({ initialState }: { initialState?: InitialState })
     >
       <SheetUnderlay>
         <PdfDocumentProvider>
-          <Stack.Navigator screenOptions={{ headerShown: false }} screenLayout={renderScreenLayout}>
+          <Stack.Navigator
+            screenOptions={{ headerShown: false }}
+            screenLayout={renderScreenLayout}
+            screenListeners={SCREEN_LISTENERS}
+          >
             {isSignedIn ? (
               <>
                 <Stack.Screen name="Projects" component={ProjectsPage} />

@@ -37,17 +37,34 @@ it('updates a tab when it is shown again', async () => {
   expect(screen.getByText('Maler AG')).toBeVisible();
 });
 
-it('updates the tab that a swipe-back uncovers', async () => {
-  const { projectId } = factory;
-  const { store, user } = await renderScreen('ProjectHome', { projectId }, { factory });
-  await user.press(screen.getByLabelText('Entreprises'));
-  await user.press(screen.getByText('Peinture SA'));
-  await act(() => store.dispatch(renameContractor()));
-  const homeScreen = screen.UNSAFE_getAllByType(ScreenStackItem)[1];
+describe('a tab below another screen', () => {
+  async function coverContractorsTab() {
+    const { projectId } = factory;
+    const { store, user } = await renderScreen('ProjectHome', { projectId }, { factory });
+    await user.press(screen.getByLabelText('Entreprises'));
+    await user.press(screen.getByText('Peinture SA'));
+    const [, homeScreen, topScreen] = screen.UNSAFE_getAllByType(ScreenStackItem);
+    const queryNewName = () =>
+      within(homeScreen).queryByText('Maler AG', { includeHiddenElements: true });
+    return { store, homeScreen, topScreen, queryNewName };
+  }
 
-  await act(async () => homeScreen.props.onWillAppear());
+  it('updates when a swipe-back uncovers it', async () => {
+    const { store, homeScreen, queryNewName } = await coverContractorsTab();
+    await act(() => store.dispatch(renameContractor()));
 
-  expect(
-    within(homeScreen).getByText('Maler AG', { includeHiddenElements: true }),
-  ).toBeOnTheScreen();
+    await act(async () => homeScreen.props.onWillAppear());
+
+    expect(queryNewName()).toBeOnTheScreen();
+  });
+
+  it('stops updating when the swipe-back is cancelled', async () => {
+    const { store, homeScreen, topScreen, queryNewName } = await coverContractorsTab();
+    await act(async () => homeScreen.props.onWillAppear());
+    await act(async () => topScreen.props.onGestureCancel());
+
+    await act(() => store.dispatch(renameContractor()));
+
+    expect(queryNewName()).toBeNull();
+  });
 });

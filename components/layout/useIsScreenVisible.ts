@@ -5,6 +5,13 @@ import type { StackNavigation } from '@/types/navigation';
 
 import { useStackNavigation } from './useStackNavigation';
 
+const swipeCancelListeners = new Set<() => void>();
+
+/** The stack's `screenListeners`: iOS reports a cancelled swipe-back only to the topmost screen. */
+export const SCREEN_LISTENERS = {
+  gestureCancel: (): void => swipeCancelListeners.forEach((listener) => listener()),
+};
+
 /** True while the screen or tab is focused, and while iOS's swipe-back gesture uncovers it. */
 export function useIsScreenVisible(): boolean {
   const navigation = useStackNavigation();
@@ -23,6 +30,13 @@ export function useIsScreenVisible(): boolean {
       setIsUncovered(!data.closing && !isHiddenTab);
     });
   }, [isFocused, navigation, routeKey]);
+
+  useEffect(() => {
+    if (!isUncovered) return;
+    const handleSwipeCancel = (): void => setIsUncovered(false);
+    swipeCancelListeners.add(handleSwipeCancel);
+    return () => void swipeCancelListeners.delete(handleSwipeCancel);
+  }, [isUncovered]);
 
   return isFocused || isUncovered;
 }

@@ -10,7 +10,7 @@ import { ContractorsTab } from '@/components/pages/contractors/ContractorsTab';
 import { PlansTab } from '@/components/pages/plans/PlansTab';
 import { ReportsTab } from '@/components/pages/reports/ReportsTab';
 import { UnitsTab } from '@/components/pages/units/UnitsTab';
-import { COLORS, SPACING } from '@/constants/theme';
+import { COLORS, SPACING, TYPOGRAPHY } from '@/constants/theme';
 import type { ProjectParams } from '@/types/navigation';
 
 const TAB_BAR_HEIGHT = 60;
@@ -86,6 +86,8 @@ const styles = StyleSheet.create({
   tabBar: { elevation: 0, borderTopColor: COLORS.divider },
   // Extends into the tab's padding.
   label: {
+    // iOS reduces the font to its minimum if the frame is rounded to less than the line height.
+    minHeight: Math.ceil(TYPOGRAPHY.captionMedium.lineHeight * MAX_LABEL_SCALE) + 1,
     alignSelf: 'stretch',
     maxWidth: '110%',
     marginHorizontal: -SPACING.xs,

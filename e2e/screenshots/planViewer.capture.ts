@@ -46,6 +46,8 @@ test('viewer', async ({ app, page, plans, account, demo, t }) => {
   await app.getButton(t('common.cancel')).click();
 
   await app.getButton(t('planViewer.filter.contractors')).click();
+  // A click on a sheet that still slides in scrolls its container.
+  await expect(app.getSheet(t('planViewer.filter.byContractor'))).toBeInViewport({ ratio: 0.9 });
   await page.getByRole('dialog').getByRole('checkbox').first().click();
   await app.capture('plans/viewer-contractor-filter');
   await app.closeSheet();

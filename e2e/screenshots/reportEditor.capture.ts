@@ -4,7 +4,7 @@ import { addDraft } from '@/dev/demo/addDraft';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
 import { buildDeletion } from '@/domain/changes';
 
-import { captureSheet } from './support/defectSteps';
+import { captureSheet, scrollToTop } from './support/defectSteps';
 import { test } from './support/fixtures';
 import { listRecords } from './support/projectData';
 import { getUnitId, openReport, openReportsTab } from './support/reportSteps';
@@ -80,7 +80,9 @@ test('a new draft and the checks before its preview', async ({
 
   await app.getRow(t('reports.fields.signatories')).click();
   await app.capture('reports/signatories-new');
-  await app.getButton(translateTerm('role:contractor', language)).click();
+  const roleButton = app.getButton(translateTerm('role:contractor', language));
+  await scrollToTop(roleButton);
+  await roleButton.click();
   await expect(app.getButton(t('common.save'))).toBeVisible();
   await app.capture('reports/signatory-form');
   await app.fillField(t('reports.signatory.email'), 'chef@peinture');

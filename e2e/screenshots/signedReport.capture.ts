@@ -12,7 +12,7 @@ import {
   getSignedReport,
   openReport,
   openReportsTab,
-  waitUntilLoaded,
+  waitUntilPagesAreDrawn,
 } from './support/reportSteps';
 import { setAirplaneMode } from '../support/syncSteps';
 
@@ -20,11 +20,11 @@ test('a signed report and its mails', async ({ app, account, demo, t }) => {
   await openReportsTab(app, t, account.user, demo);
   await openReport(app, 'A-01');
   await expect(app.page.getByText(t('signedReport.mails.empty'))).toBeVisible();
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signed-report/handover');
   await app.getButton(t('signedReport.open')).click();
   await expect(app.page.locator('canvas').nth(1)).toBeVisible();
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signed-report/viewer');
   await app.getButton(t('common.close')).click();
   await captureSheet(app, app.getRow(t('reports.versions.new')), 'signed-report/new-version');
@@ -90,11 +90,11 @@ test('other signed reports', async ({ app, account, demo, t, language }) => {
   await setAirplaneMode(app, false);
 
   await openReport(app, t('reports.versions.notices.concurrentSigned', { version: 2 }));
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signed-report/concurrent-version');
   await app.goBack();
   await openReport(app, t('reports.titles.clearance'));
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signed-report/clearance');
 
   await extendTexts(demo);
@@ -103,6 +103,6 @@ test('other signed reports', async ({ app, account, demo, t, language }) => {
   await app.goBack();
   await app.makeProjectReadOnly(demo);
   await openReport(app, t('reports.titles.clearance'));
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signed-report/read-only');
 });

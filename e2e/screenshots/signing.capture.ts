@@ -18,7 +18,7 @@ import {
   getUnitId,
   openReport,
   openReportsTab,
-  waitUntilLoaded,
+  waitUntilPagesAreDrawn,
 } from './support/reportSteps';
 import type { ScreenshotApp } from './support/screenshotApp';
 import { drawSignature } from '../support/reportSteps';
@@ -50,12 +50,12 @@ test('from the preview to the signed report', async ({
   await openReport(app, 'A-12');
   await app.getButton(t('reports.preview')).click();
   await expect(app.getButton(t('signing.jump'))).toBeVisible();
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signing/cover');
   await captureSheet(app, app.getButton(t('reports.menu')), 'signing/menu');
   await app.getButton(t('signing.jump')).click();
   await expect(getNextBox(app, t)).toBeVisible();
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signing/boxes');
 
   const room = listRecords(demo, 'room').find(({ unitId }) => unitId === scopeUnitId)!;
@@ -127,27 +127,24 @@ test('a version that cannot be finalised', async ({ app, account, demo, t, langu
   const reportId = addDraft(demo, account.user, { ...versionFields, conclusion: 'refused' });
   await signDraft(demo, reportId, nodeDevice);
   await downloadFixPhotos(demo);
-  await signDraft(
-    demo,
-    addDraft(demo, account.user, { kind: 'clearance', scopeUnitId }),
-    nodeDevice,
-  );
+  const clearanceId = addDraft(demo, account.user, { kind: 'clearance', scopeUnitId });
+  await signDraft(demo, clearanceId, nodeDevice);
+  const { previewPdfKey } = demo.getRecord('report', clearanceId);
+  await app.page.route(`**/photos/${previewPdfKey}*`, (route) => route.fulfill({ status: 404 }));
   await addColleagueDraft(demo, versionFields);
   await openReportsTab(app, t, account.user, demo);
   await app.capture('reports/tab-signing');
 
-  await setAirplaneMode(app, true);
   await openReport(app, t('reports.titles.clearance'));
   await expect(app.getHeading(t('signing.unavailable.title'))).toBeVisible();
   await app.capture('signing/unavailable');
-  await setAirplaneMode(app, false);
   await app.goBack();
   await app.page
     .getByRole('button', { name: t('reports.statuses.signing') })
     .last()
     .click();
   await expect(app.getButton(t('signing.finalise.action'))).toBeVisible();
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signing/concurrent-version');
 
   const finaliseRoute = new Promise<Route>((resolve) => app.page.route('**/finalise', resolve));
@@ -164,6 +161,6 @@ test('a version that cannot be finalised', async ({ app, account, demo, t, langu
   await app.makeProjectReadOnly(demo);
   await openReport(app, t('signing.finalise.tags.failed'));
   await expect(app.page.getByText(t('common.readOnly.notice'))).toBeVisible();
-  await waitUntilLoaded(app);
+  await waitUntilPagesAreDrawn(app);
   await app.capture('signing/read-only');
 });

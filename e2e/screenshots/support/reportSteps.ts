@@ -83,8 +83,9 @@ export async function openReport(app: ScreenshotApp, text: string) {
   await row.first().click();
 }
 
-/** Waits until no page, file or preview is loading. */
-export async function waitUntilLoaded({ page }: ScreenshotApp) {
+/** Waits until the screen has PDF pages, and has drawn them. */
+export async function waitUntilPagesAreDrawn({ page }: ScreenshotApp) {
+  await expect(page.locator('canvas').filter({ visible: true }).first()).toBeVisible();
   await expect(page.getByRole('progressbar')).toHaveCount(0);
   // The preview sets the width of a canvas when it draws the page.
   await expect(page.locator('canvas:not([width])')).toHaveCount(0);

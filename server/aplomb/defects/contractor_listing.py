@@ -146,10 +146,16 @@ def format_unit_name(unit: Unit, language: Language) -> str:
     return unit.label
 
 
+def repeats_floor_label(unit: Unit) -> bool:
+    """An apartment that only shares its floor's number, such as "2", still needs its name."""
+    if unit.floor is None or unit.label != unit.floor.label:
+        return False
+    return unit.kind == UnitKind.FLOOR or bool(WORD_PATTERN.match(unit.label))
+
+
 def format_location(unit: Unit, language: Language) -> str:
     unit_name = format_unit_name(unit, language)
     if unit.floor is None:
         return unit_name
     floor_name = get_record_text(unit.floor.label, unit.floor.translations, language)
-    # A unit that covers a whole floor can repeat the floor's label.
-    return floor_name if unit.label == unit.floor.label else f"{floor_name} · {unit_name}"
+    return floor_name if repeats_floor_label(unit) else f"{floor_name} · {unit_name}"

@@ -1,6 +1,11 @@
 from uuid import UUID
 
-from aplomb.defects.contractor_listing import format_location, format_unit_name, get_record_text
+from aplomb.defects.contractor_listing import (
+    format_location,
+    format_unit_name,
+    get_record_text,
+    repeats_floor_label,
+)
 from aplomb.exports.rows import DefectRow
 from aplomb.exports.snapshot import ExportSnapshot
 from aplomb.exports.texts import TEXTS
@@ -25,9 +30,7 @@ class Labels:
 
     def get_unit_name(self, unit: Unit) -> str:
         """Return an empty string for a unit that only repeats its floor's label."""
-        if unit.floor is not None and unit.label == unit.floor.label:
-            return ""
-        return format_unit_name(unit, self.language)
+        return "" if repeats_floor_label(unit) else format_unit_name(unit, self.language)
 
     def get_location(self, unit: Unit) -> str:
         return format_location(unit, self.language)

@@ -79,6 +79,13 @@ def test_unit_that_covers_a_floor_does_not_repeat_its_label(link, project):
     assert list_texts(link.get_page(), "h2") == ["Attic"]
 
 
+def test_apartment_with_the_number_of_its_floor_is_named(link, project):
+    floor = project.create_record("floor", label="2")
+    create_defect_in_unit(link, label="2", floorId=floor["id"])
+
+    assert list_texts(link.get_page(), "h2") == ["2 · Apartment 2"]
+
+
 def test_apartment_label_that_starts_with_a_word_is_shown_as_typed(link):
     create_defect_in_unit(link, label="Apartment 3", floorId=None)
 

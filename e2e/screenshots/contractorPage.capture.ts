@@ -141,6 +141,7 @@ test('contractor page: empty and error pages', async ({ page, writer, language, 
     'contractor-page/defect-unavailable': `${linkPath}/defects/${createId()}/plan`,
     'contractor-page/photo-unavailable': `${linkPath}/photos/${createId()}/full`,
     'contractor-page/link-revoked': '/c/revoked',
+    'contractor-page/outage': '/dev/outage',
     'downloads/link-expired': '/d/expired',
   })) {
     await page.goto(`${API_URL}${path}`);

@@ -11,6 +11,7 @@ from aplomb.adapters import Adapters
 from aplomb.adapters.object_store import ObjectStore
 from aplomb.app import create_app
 from aplomb.database import Database
+from aplomb.errors import ServiceUnavailableError
 from aplomb.mailing.context import JobContext
 from aplomb.settings import AppSettings, load_settings
 from dev.databases import create_memory_database
@@ -63,6 +64,11 @@ def create_dev_app(database: Database, object_store: ObjectStore, jwt_secret: st
             return HTMLResponse(mailbox.mails[mail_index].html)
         except IndexError as error:
             raise HTTPException(status.HTTP_404_NOT_FOUND) from error
+
+    @app.get("/dev/outage", include_in_schema=False)
+    def simulate_outage() -> None:
+        """Show a browser the page that a link gets while a service is down."""
+        raise ServiceUnavailableError("Simulated by /dev/outage")
 
     return app
 

@@ -71,14 +71,22 @@ def render_error_page(request: Request, status_code: int) -> str:
     kind = get_error_page_kind(request, status_code)
     languages = select_languages(request.headers.get("Accept-Language", ""))
     translations = {language: TEXTS[language].error_page[kind] for language in languages}
-    return render_template("error.html", languages[0], kind=kind, translations=translations)
+    # A link cannot repeat a POST.
+    can_reload = request.method == "GET" and is_temporary_error(status_code)
+    return render_template(
+        "error.html", languages[0], kind=kind, translations=translations, can_reload=can_reload
+    )
 
 
-def get_error_page_kind(request: Request, status_code: int) -> ErrorPageKind:
-    is_temporary = (
+def is_temporary_error(status_code: int) -> bool:
+    return (
         status_code >= status.HTTP_500_INTERNAL_SERVER_ERROR
         or status_code == status.HTTP_429_TOO_MANY_REQUESTS
     )
+
+
+def get_error_page_kind(request: Request, status_code: int) -> ErrorPageKind:
+    is_temporary = is_temporary_error(status_code)
     if request.scope["path"].startswith(DOWNLOAD_PATH_PREFIX):
         return (
             ErrorPageKind.DOWNLOAD_UNAVAILABLE if is_temporary else ErrorPageKind.DOWNLOAD_EXPIRED

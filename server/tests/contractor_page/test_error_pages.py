@@ -83,6 +83,20 @@ def test_temporary_failure_asks_to_retry(
 
 
 @pytest.mark.parametrize(
+    ("method", "path", "expected_link_count"),
+    [("GET", "/c/token", 1), ("POST", "/c/token/dispute", 0)],
+)
+def test_temporary_failure_offers_to_reload_only_a_get_request(
+    browser, adapters, monkeypatch, method, path, expected_link_count
+):
+    monkeypatch.setattr(adapters.database, "open_session", Mock(side_effect=ConnectionError()))
+
+    page = parse_page(browser.request(method, path))
+
+    assert len(page.select("main a[href='']")) == expected_link_count
+
+
+@pytest.mark.parametrize(
     ("accept_language", "expected_languages"),
     [
         ("pt-PT, DE;q=0.5", ["de"]),

@@ -13,5 +13,9 @@
         <p>{{ translation.text }}</p>
       </div>
     {% endfor %}
+    {% if can_reload %}
+      {# An empty reference resolves to the current address. #}
+      <a class="button" href="">{{ texts.image_reload }}</a>
+    {% endif %}
   </main>
 {% endblock %}

@@ -15,6 +15,8 @@ export interface FilterOption {
   value: string;
   label: string;
   description?: string;
+  /** Replaces an ambiguous `label` where `description` is not shown. */
+  qualifiedLabel?: string;
 }
 
 function listUnitOptions(tables: ProjectTables, language: Language): FilterOption[] {
@@ -23,8 +25,9 @@ function listUnitOptions(tables: ProjectTables, language: Language): FilterOptio
     .flatMap(({ floor, units }) =>
       units.map((unit) => ({
         value: unit.id,
-        // The common areas of all floors have the same label, and a chip shows no description.
-        label: joinParts([
+        label: getUnitLabel(unit, language),
+        // The common areas of all floors have the same label.
+        qualifiedLabel: joinParts([
           getUnitLabel(unit, language),
           unit.kind === 'floor' && getShortFloorLabel(floor, language),
         ]),
@@ -77,7 +80,7 @@ export function listSelectedLabels(
   const groupedValues: readonly string[] = hasAllClosedStatuses ? CLOSED_STATUSES : [];
   const labels = listFilterOptions(tables, field, language)
     .filter(({ value }) => selectedValues.includes(value) && !groupedValues.includes(value))
-    .map(({ label }) => label);
+    .map(({ label, qualifiedLabel }) => qualifiedLabel ?? label);
   return hasAllClosedStatuses
     ? [...labels, i18n.t('defectList.closedStatuses', { lng: language })]
     : labels;

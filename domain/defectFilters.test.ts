@@ -107,3 +107,13 @@ it('describes all the closed statuses with one word', () => {
 
   expect(describeFilter(tables, filter, '', 'en')).toEqual(['Status: Open, Closed']);
 });
+
+it('describes common areas with their floor', () => {
+  const building = new ProjectFactory();
+  const floor = building.createRecord('floor', { label: 'Attique' });
+  const unit = building.createRecord('unit', { kind: 'floor', floorId: floor.id });
+
+  expect(describeFilter(building.tables, buildFilter({ unit: [unit.id] }), '', 'de')).toEqual([
+    'Wohnung: Allgemeine Räume · Attique',
+  ]);
+});

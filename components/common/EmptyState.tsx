@@ -47,5 +47,5 @@ const styles = StyleSheet.create({
     paddingBottom: 2 * SPACING.xl,
   },
   text: { maxWidth: 310, textAlign: 'center' },
-  action: { maxWidth: '100%', gap: SPACING.sm, marginTop: SPACING.md },
+  action: { minWidth: 160, maxWidth: '100%', gap: SPACING.sm, marginTop: SPACING.md },
 });

@@ -48,6 +48,16 @@ test('list', async ({ app, page, account, demo, screenshots, t }) => {
   await extendTexts(demo);
   await expect(page.getByText(/cour intérieure/).last()).toBeVisible();
   await app.capture('defectList/long-text');
+
+  await app.getButton(t('common.close')).click();
+  await app.getButton(t('defectList.share.title')).click();
+  // The preview's files are in IndexedDB, so the first read of a thumbnail never completes.
+  await page.evaluate(() => {
+    IDBObjectStore.prototype.get = () => ({}) as IDBRequest;
+  });
+  await app.getButton(t('defectList.share.action')).click();
+  await expect(page.getByRole('progressbar', { name: /7/ })).toBeVisible();
+  await app.capture('defectList/share-progress');
 });
 
 test('large project', async ({ app, page, account, demo, t }) => {

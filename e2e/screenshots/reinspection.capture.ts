@@ -2,6 +2,8 @@ import { expect } from '@playwright/test';
 import type { TFunction } from 'i18next';
 
 import { buildDeletion, buildUpdate } from '@/domain/changes';
+import { listDefectDetails } from '@/domain/defectDetails';
+import { isOpen } from '@/domain/defects';
 
 import { buildPictureFile, captureSheet, getDefect, LONG_NOTE } from './support/defectSteps';
 import { test } from './support/fixtures';
@@ -55,6 +57,18 @@ test('results', async ({ app, page, account, demo, t }) => {
   await app.getButton(t('reinspection.skip')).click();
   await expect(page.getByText(t('reinspection.undo.action'))).toBeHidden();
   await app.capture('reinspection/summary');
+
+  await app.getButton(t('reinspection.filter.title')).click();
+  await page.getByRole('radio', { name: 'A-22' }).click();
+  for (const { defect, unit } of listDefectDetails(demo.tables)) {
+    if (unit?.label !== 'A-22' || !isOpen(defect)) continue;
+    demo.addChange(buildUpdate('defect', defect, { status: 'compliant' }));
+  }
+  await demo.flush();
+  await app.getButton(t('reinspection.next')).click();
+  await expect(app.getHeading(t('reinspection.summary.empty.title'))).toBeVisible();
+  await expect(app.getButton(t('reinspection.summary.finish'))).toBeEnabled();
+  await app.capture('reinspection/empty');
 });
 
 test('changes by a colleague', async ({ app, page, account, demo, t }) => {

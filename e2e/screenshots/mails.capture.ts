@@ -59,9 +59,9 @@ test('mails', async ({ page, account: { api, user }, demo, language, screenshots
     await api.sendDefectNotices(projectId, { notices: [{ id: createId(), contractorId }] });
   }
 
-  const newcomer = createAddress('architecte');
-  await api.requestSignInCode({ email: newcomer, language });
-  await captureMail('sign-in-code', matchRecipient(newcomer));
+  const newUserEmail = createAddress('architecte');
+  await api.requestSignInCode({ email: newUserEmail, language });
+  await captureMail('sign-in-code', matchRecipient(newUserEmail));
 
   const email = createAddress('peinture');
   const painter = await updatePainter(demo, { language, email });

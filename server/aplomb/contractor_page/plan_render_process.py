@@ -77,7 +77,7 @@ def _serve_requests(timeout_seconds: float) -> None:
     with ExitStack() as document_stack, Path(os.devnull).open("w") as null_file:
         while True:
             request = pickle.load(sys.stdin.buffer)
-            # This watchdog ends the process even within C code, and even if the parent is gone.
+            # This watchdog ends the process even within C code, and if the parent has exited.
             faulthandler.dump_traceback_later(timeout_seconds, exit=True, file=null_file)
             response: bytes | Exception | None = None
             try:

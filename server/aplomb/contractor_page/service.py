@@ -71,7 +71,7 @@ def submit_dispute(session: Session, link: Link, form: DefectForm) -> bool:
     defect = get_assigned_defect(session, link.contractor, form.defect_id)
     if _is_repeated_dispute(session, link.contractor, defect, form):
         return False
-    # Spares a refused dispute the project lock. `record_dispute` checks again under it.
+    # Avoids the project lock for a refused dispute. `record_dispute` checks again under it.
     check_accepts_dispute(defect)
     with open_link_transaction(session, link) as transaction:
         if _is_repeated_dispute(session, link.contractor, defect, form):

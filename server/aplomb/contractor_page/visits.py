@@ -27,7 +27,7 @@ def is_automated_request(request: Request) -> bool:
 
 def record_visit(session: Session, link: Link) -> bool:
     """Update and commit `link_opened_at` if it is outdated. Return whether it was."""
-    # The first check spares most visits the project lock; the one under the lock decides.
+    # The first check avoids the project lock for most visits; the one under the lock decides.
     if not _is_opening_time_outdated(session, link.contractor):
         return False
     with open_link_transaction(session, link) as transaction:

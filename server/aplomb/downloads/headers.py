@@ -4,7 +4,7 @@ from urllib.parse import quote
 
 from aplomb.accounts.mail_templates import convert_to_single_line
 
-# The digit limit keeps `int` from raising on an absurdly long number.
+# The digit limit keeps `int` from raising on a number of more than 4,300 digits.
 SINGLE_RANGE_PATTERN = re.compile(r"bytes=([0-9]{0,19})-([0-9]{0,19})", re.IGNORECASE)
 RESERVED_CHARACTER_PATTERN = re.compile(r'[/\\:*?"<>|]')
 UNSAFE_FALLBACK_PATTERN = re.compile(r"[^A-Za-z0-9 ._-]")

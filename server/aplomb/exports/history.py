@@ -105,7 +105,7 @@ def get_closure_kind(reason: object) -> ResultKind:
 
 
 def find_current_result(defect: DefectRow, entries: list[HistoryEntry]) -> HistoryEntry | None:
-    """Return the result that gave `defect` its status. The first closure is final."""
+    """Return the result that set the status of `defect`. The first closure is final."""
     if defect.status == DefectStatus.COMPLIANT:
         return next((entry for entry in entries if entry.kind in CLOSURE_KINDS), None)
     if defect.status == DefectStatus.NONCOMPLIANT:

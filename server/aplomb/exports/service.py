@@ -108,6 +108,6 @@ def mark_job_deleted(session: Session, job: ExportJob) -> None:
 
 
 def mark_all_jobs_deleted(session: Session) -> None:
-    """For a restored backup, which revives deleted jobs and links. The caller commits."""
+    """For a restored backup, which contains jobs and links deleted since. The caller commits."""
     for job in session.exec(select_available_jobs()).all():
         mark_job_deleted(session, job)

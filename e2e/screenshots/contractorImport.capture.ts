@@ -63,6 +63,18 @@ test('from a file', async ({ app, account, writer, t }) => {
   await app.capture('contractor-import/bad-rows');
   await app.page.getByRole('checkbox').last().scrollIntoViewIfNeeded();
   await app.capture('contractor-import/existing-contractors');
+
+  const badRows = Array.from({ length: 30 }, (_, index) => `;Entreprise ${index + 1} SA`);
+  await app.chooseFile(otherFileButton, buildCsvFile(badRows));
+  await app.getButton(t('common.showMore', { hiddenCount: 26 })).scrollIntoViewIfNeeded();
+  await app.capture('contractor-import/paged-bad-rows');
+
+  await app.page.evaluate(() => {
+    File.prototype.arrayBuffer = () => new Promise(() => undefined);
+  });
+  await app.chooseFile(otherFileButton, buildCsvFile(VALID_ROWS));
+  await expect(app.page.getByText(t('contractorImport.file.reading'))).toBeVisible();
+  await app.capture('contractor-import/loading');
 });
 
 test('from another project', async ({ app, account, writer, rasterizeSvg, t }) => {

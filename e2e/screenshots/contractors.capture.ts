@@ -44,6 +44,9 @@ test('the list and the form', async ({ app, account, demo, t }) => {
   await app.openSyncedProject(account.user.email, demo);
   await app.openTab(t('projects.tabs.contractors'));
   await app.capture('contractors/tab');
+  await app.getButton(t('contractors.addSeveral')).click();
+  await app.capture('contractors/import-menu');
+  await app.closeSheet();
   await app.page.mouse.move(180, 400);
   await app.page.mouse.wheel(0, 2000);
   await expect(app.getButton(t('contractors.importFile'))).toBeInViewport();

@@ -19,7 +19,8 @@ interface TableStart {
 
 /**
  * Finds the header's line and delimiter, since Papa Parse detects the wrong one after a title or
- * with commas in names. Parsing restarts at each line, so that a quote in a title cannot hide the header.
+ * with commas in names. Parsing restarts at each line, so that a quote in a title cannot hide the
+ * header.
  */
 function findTableStart(lines: string[]): TableStart | undefined {
   const rowTexts = lines

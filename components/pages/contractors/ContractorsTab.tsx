@@ -17,6 +17,7 @@ import type { ProjectParams } from '@/types/navigation';
 
 import { ContractorList } from './ContractorList';
 import { ImportLinks } from './ImportLinks';
+import { ImportMenuButton } from './ImportMenuButton';
 
 const MIN_SEARCHABLE_COUNT = 7;
 
@@ -59,7 +60,10 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
     <>
       {(contractorCount >= MIN_SEARCHABLE_COUNT || query !== '') && (
         <View style={styles.search}>
-          <SearchInput label={t('contractors.search.label')} query={query} onChange={setQuery} />
+          <View style={styles.searchField}>
+            <SearchInput label={t('contractors.search.label')} query={query} onChange={setQuery} />
+          </View>
+          {!isReadOnly && <ImportMenuButton projectId={projectId} />}
         </View>
       )}
       {contractors.length === 0 ? (
@@ -84,5 +88,11 @@ export function ContractorsTab({ projectId }: ProjectParams): ReactElement {
 
 const styles = StyleSheet.create({
   emptyActions: { alignItems: 'center', gap: SPACING.sm },
-  search: { paddingHorizontal: SPACING.lg, paddingBottom: SPACING.sm },
+  search: {
+    flexDirection: 'row',
+    gap: SPACING.sm,
+    paddingHorizontal: SPACING.lg,
+    paddingBottom: SPACING.sm,
+  },
+  searchField: { flex: 1 },
 });

@@ -1,4 +1,4 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { screen, waitFor, within } from '@testing-library/react-native';
 
 import { TEST_API_URL } from '@/dev/testing/createTestStore';
 import { ProjectFactory } from '@/dev/testing/projectFactory';
@@ -140,6 +140,23 @@ describe('import', () => {
     await context.user.press(screen.getByRole('button', { name: 'Choisir un fichier' }));
     return context;
   }
+
+  it('opens from the menu above a long list', async () => {
+    const factory = new ProjectFactory();
+    for (let index = 0; index < 7; index++) factory.createRecord('contractor');
+    const { projectId } = factory;
+    const { user } = await renderScreen('ProjectHome', { projectId }, { factory });
+    await user.press(screen.getByText('Entreprises'));
+    const name = 'Ajouter plusieurs entreprises';
+    await user.press(screen.getByRole('button', { name }));
+    await screen.findByRole('heading', { name });
+    // The button and the sheet have the same label.
+    const menu = within(screen.getAllByLabelText(name).at(-1)!);
+
+    await user.press(menu.getByRole('button', { name: 'Importer une liste' }));
+
+    expect(await screen.findByRole('button', { name: 'Choisir un fichier' })).toBeOnTheScreen();
+  });
 
   it('adds only the contractors that the project lacks', async () => {
     const { user, getTables } = await previewFile('CFC;Firma\n285;Peinture SA\n232;Bär AG');

@@ -25,8 +25,9 @@ export function findCountTag(
   if (fixReportedCount > 0) {
     return { tone: 'warning', label: t('defects.counts.toCheck', { count: fixReportedCount }) };
   }
-  if (openCount > 0)
+  if (openCount > 0) {
     return { tone: 'neutral', label: t('defects.counts.open', { count: openCount }) };
+  }
   return { tone: 'success', label: t('defects.counts.done') };
 }
 

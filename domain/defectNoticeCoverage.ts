@@ -36,7 +36,7 @@ export function collectReopenedDefectIds(changes: RecordChange[]): Reopenings['q
 }
 
 /** Whether `notice` takes the current link to the contractor's current address. */
-function isEffective(notice: DefectNotice, contractor: Contractor): boolean {
+export function isEffectiveNotice(notice: DefectNotice, contractor: Contractor): boolean {
   return (
     notice.status !== 'failed' &&
     Date.parse(notice.createdAt) >= getLinkReplacementMs(contractor) &&
@@ -46,9 +46,9 @@ function isEffective(notice: DefectNotice, contractor: Contractor): boolean {
 
 /** A notice is complete for its kind, so it supersedes the earlier ones. Returns the oldest first. */
 function listCurrentNotices(contractor: Contractor, notices: DefectNotice[]): DefectNotice[] {
-  const latestNotice = notices.find((notice) => isEffective(notice, contractor));
+  const latestNotice = notices.find((notice) => isEffectiveNotice(notice, contractor));
   const latestList = notices.find(
-    (notice) => notice.kind === 'defect_list' && isEffective(notice, contractor),
+    (notice) => notice.kind === 'defect_list' && isEffectiveNotice(notice, contractor),
   );
   return [...new Set([latestList, latestNotice])].filter((notice) => notice !== undefined);
 }

@@ -10,6 +10,7 @@ import {
   countMissingPhotos,
   countSendableDefects,
   findOverallStatus,
+  isLinkUnused,
   partitionRecipients,
 } from './defectNotices';
 
@@ -161,6 +162,17 @@ it('does not count the defects of a contractor without an address as sendable', 
   createRecipient(factory, { email: null });
 
   expect(countSendableDefects(listSummaries())).toBe(1);
+});
+
+it.each([
+  ['a sent notice', false, 'sent', {}],
+  ['a failed notice', true, 'failed', {}],
+  ['a failed notice and a visit', false, 'failed', { linkOpenedAt: LATER }],
+  ['its replacement', true, 'sent', { linkReplacedAt: LATER }],
+] as const)('isLinkUnused after %s is %p', (_, expected, status, contractorFields) => {
+  createNotice(factory, [createRecipient(factory, contractorFields).defect], { status });
+
+  expect(listSummaries().map(isLinkUnused)).toEqual([expected]);
 });
 
 it('counts only the missing photos of the selected contractors', () => {

@@ -5,7 +5,7 @@ import { groupBy } from '@/utils/collections';
 
 import { getLinkStatus } from './contractorLinks';
 import { listContractors } from './contractors';
-import { countUnsentDefects, type Reopenings } from './defectNoticeCoverage';
+import { countUnsentDefects, isEffectiveNotice, type Reopenings } from './defectNoticeCoverage';
 import { isOpen } from './defects';
 
 /** The entities that a notice or the contractor's page shows. */
@@ -67,7 +67,8 @@ export function findFailedNotice({ notices: [notice] }: NoticeSummary): DefectNo
 
 /** Whether the contractor's active link has been neither mailed nor opened. */
 export function isLinkUnused({ contractor, notices }: NoticeSummary): boolean {
-  return getLinkStatus(contractor) === 'active' && !contractor.linkOpenedAt && notices.length === 0;
+  const isMailed = notices.some((notice) => isEffectiveNotice(notice, contractor));
+  return getLinkStatus(contractor) === 'active' && !contractor.linkOpenedAt && !isMailed;
 }
 
 export function isNoticeDue(summary: NoticeSummary): boolean {

@@ -80,6 +80,15 @@ it('uploads the next file after an internal error, and keeps the first sendable'
   expect(replica.listUploads()).toEqual([{ ...files[0], id: expect.any(Number) }]);
 });
 
+it('stops at the fifth internal error', async () => {
+  const { api, transfers } = await queueFiles(Array(6).fill('jpg'));
+  api.uploadFile.mockRejectedValue(new ApiError(500, 'internal_error'));
+
+  await expect(transfers.uploadQueuedFiles()).rejects.toThrow(ApiError);
+
+  expect(api.uploadFile).toHaveBeenCalledTimes(5);
+});
+
 it('keeps a file queued when a captive portal answers 200', async () => {
   const localData = await queueFiles(['jpg']);
   mockServer({ 'POST /photos': () => [200, '<html>Welcome</html>'] });

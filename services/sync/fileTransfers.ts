@@ -11,6 +11,9 @@ import { createTaskDeduplicator } from '@/utils/concurrency';
 
 import type { LocalData } from './localData';
 
+// This many errors indicate a server fault. Without a limit, each retry would resend every file.
+const MAX_INTERNAL_ERROR_COUNT = 5;
+
 type UploadProgressListener = (projectId: string, progress: UploadProgress | null) => void;
 
 export class FileTransfers {
@@ -50,6 +53,7 @@ export class FileTransfers {
   async uploadQueuedFiles(onProgress?: UploadProgressListener): Promise<void> {
     const errorsByUploadId = new Map<number, unknown>();
     const completedCountsByProjectId = new Map<string, number>();
+    let internalErrorCount = 0;
 
     try {
       for (;;) {
@@ -66,7 +70,12 @@ export class FileTransfers {
           const fraction = (completedCount + fileFraction) / totalCount;
           onProgress?.(projectId, { completedCount, totalCount, fraction });
         }).catch((error: unknown) => {
-          if (isConnectionFailure(error) && !isInternalError(error)) throw error;
+          if (isInternalError(error)) {
+            internalErrorCount += 1;
+            if (internalErrorCount === MAX_INTERNAL_ERROR_COUNT) throw error;
+          } else if (isConnectionFailure(error)) {
+            throw error;
+          }
           // A failure that concerns one file does not block the following ones.
           errorsByUploadId.set(upload.id, error);
         });

@@ -1,6 +1,6 @@
-from tests.inspector import get_error
-
 """The ids in the body of a notice request reach nothing of another project."""
+
+from tests.inspector import get_error
 
 
 def test_foreign_contractor_is_skipped_as_unknown(populated_project, foreign_project):

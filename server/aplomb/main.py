@@ -1,7 +1,6 @@
 """The production API: `uvicorn aplomb.main:app`."""
 
 import gc
-import logging
 
 from limits.storage import RedisStorage
 from limits.strategies import MovingWindowRateLimiter
@@ -14,17 +13,13 @@ from aplomb.adapters.service_checks import create_service_probes
 from aplomb.app import create_app
 from aplomb.database import Database, create_mysql_engine
 from aplomb.logs.configuration import configure_logging
-from aplomb.settings import ProductionSettings, is_remote_without_tls_options, load_settings
+from aplomb.settings import ProductionSettings, load_settings
 
 # Above InnoDB's default lock timeout of 50 s, and below the app's request timeout of 60 s.
 DATABASE_TIMEOUT_SECONDS = 55
 
 settings = load_settings(ProductionSettings)
 configure_logging(settings.log_level)
-if is_remote_without_tls_options(settings.database_url):
-    logging.getLogger(__name__).warning(
-        "DATABASE_URL has no ssl_ca=FILE, so TLS to the database is optional and unverified"
-    )
 redis_url = str(settings.redis_url)
 rate_limit_storage = RedisStorage(
     redis_url,

@@ -58,26 +58,21 @@ def is_loopback_host(host: str) -> bool:
         return host == "localhost"
 
 
-def get_tls_options(url: MySQLDsn) -> dict[str, str]:
-    return {name: value for name, value in url.query_params() if name.startswith("ssl")}
-
-
-def is_remote_without_tls_options(url: MySQLDsn) -> bool:
-    return not get_tls_options(url) and not is_loopback_host(url.host or "localhost")
-
-
 def check_database_tls(url: MySQLDsn) -> MySQLDsn:
     """PyMySQL verifies nothing without `ssl_ca`, and silently ignores it beside other options.
 
     `ssl_verify_identity=true` skips the host name, and `ssl_disabled=false` turns TLS off.
     """
-    options = get_tls_options(url)
-    if options in ({}, {"ssl_disabled": "true"}):
+    options = {name: value for name, value in url.query_params() if name.startswith("ssl")}
+    is_local_default = not options and is_loopback_host(url.host or "localhost")
+    if is_local_default or options == {"ssl_disabled": "true"}:
         return url
     if unsupported_names := options.keys() - DATABASE_TLS_OPTION_NAMES:
         raise ValueError(f"replace {', '.join(sorted(unsupported_names))} with ssl_ca=FILE")
     if not options.get("ssl_ca"):
-        raise ValueError("TLS needs ssl_ca=FILE, or else any certificate is accepted")
+        raise ValueError(
+            "set ssl_ca=FILE to verify the server, or only ssl_disabled=true on a trusted network"
+        )
     return url
 
 

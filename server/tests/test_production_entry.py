@@ -11,7 +11,7 @@ from aplomb.adapters.job_queue import (
     SEND_NOTICE_TASK,
     SEND_REPORT_MAIL_TASK,
 )
-from aplomb.settings import DatabaseSettings, is_remote_without_tls_options, load_settings
+from aplomb.settings import DatabaseSettings, load_settings
 
 ENQUEUED_TASK_NAMES = {RUN_EXPORT_TASK, SEND_MAIL_TASK, SEND_NOTICE_TASK, SEND_REPORT_MAIL_TASK}
 
@@ -119,24 +119,19 @@ def test_database_tls_without_verification_stops_the_start(monkeypatch, query):
         load_settings(DatabaseSettings)
 
 
-@pytest.mark.parametrize(
-    ("location", "expected"),
-    [
-        ("db.example/aplomb", True),
-        ("[2001:db8::1]/aplomb", True),
-        ("localhost.example/aplomb", True),
-        ("db.example/aplomb?ssl_disabled=true", False),
-        ("localhost/aplomb", False),
-        ("127.0.0.1/aplomb", False),
-        ("[::1]/aplomb", False),
-    ],
-)
-def test_remote_database_without_tls_options_is_detected(monkeypatch, location, expected):
-    monkeypatch.setenv("DATABASE_URL", f"mysql://aplomb@{location}")
+@pytest.mark.parametrize("host", ["db.example", "192.0.2.1", "[2001:db8::1]", "localhost.example"])
+def test_remote_database_without_a_tls_option_stops_the_start(monkeypatch, host):
+    monkeypatch.setenv("DATABASE_URL", f"mysql://aplomb@{host}/aplomb")
 
-    database_url = load_settings(DatabaseSettings).database_url
+    with pytest.raises(SystemExit, match=r"DATABASE_URL: .*ssl_ca=FILE"):
+        load_settings(DatabaseSettings)
 
-    assert is_remote_without_tls_options(database_url) == expected
+
+@pytest.mark.parametrize("host", ["localhost", "127.0.0.1", "[::1]"])
+def test_loopback_database_needs_no_tls_option(monkeypatch, host):
+    monkeypatch.setenv("DATABASE_URL", f"mysql://aplomb@{host}/aplomb")
+
+    assert load_settings(DatabaseSettings).database_url.host == host
 
 
 @pytest.mark.parametrize(

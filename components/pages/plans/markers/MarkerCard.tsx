@@ -2,8 +2,8 @@ import type { PropsWithChildren, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { DefectRow } from '@/components/pages/defects/DefectRow';
+import { useDefectById } from '@/components/pages/defects/useDefectById';
 import type { PlacedDefect } from '@/domain/plans';
-import { useDefectDetails } from '@/services/redux/hooks';
 
 import { DefectListSheet } from './DefectListSheet';
 import type { MarkerSelection } from './useMarkerSelection';
@@ -28,7 +28,7 @@ export function MarkerCard({
   const { selectedDefectId, clusterMembers } = selection;
   const { t } = useTranslation();
   const position = placedDefects.find(({ defect }) => defect.id === selectedDefectId)?.position;
-  const details = useDefectDetails(projectId).find(({ defect }) => defect.id === selectedDefectId);
+  const details = useDefectById(projectId, selectedDefectId);
 
   return (
     <>

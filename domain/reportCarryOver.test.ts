@@ -2,6 +2,7 @@ import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 import type { Report, Signatory } from '@/types/records';
 
 import { buildReportCreation, type NewReport } from './reportCarryOver';
+import type { ReportScope } from './reportScope';
 import { buildScopeChanges } from './reportScopeChanges';
 
 function buildRecords(factory: ProjectFactory, options: NewReport = { kind: 'handover' }) {
@@ -52,6 +53,8 @@ it.each([
   ['Seestrasse 4 8002 Zürich', 'Zürich'],
   ['Chemin des Tilleuls 12', ''],
   ['12, chemin des Tilleuls', ''],
+  ['Lot 3, chemin des Tilleuls', ''],
+  ['Seestrasse 4, Haus B', ''],
   ['Les Tilleuls', ''],
 ])('derives from the address "%s" the location "%s"', (addressLine, inspectionLocation) => {
   expect(buildRecords(new ProjectFactory({ addressLine })).report).toMatchObject({
@@ -78,6 +81,14 @@ it.each([
   const { signatories } = buildRecords(factory, { kind: 'clearance', scope });
 
   expect(signatories).toMatchObject([{ name, signatureStatus: 'pending' }]);
+});
+
+it('does not name the site management of a colleague’s handover in a clearance', () => {
+  const factory = new ProjectFactory();
+  factory.createRecord('report', { authorId: 'colleague-id' });
+  factory.createRecord('signatory', { role: 'role:site_management', signatureStatus: 'signed' });
+
+  expect(buildRecords(factory, { kind: 'clearance' }).signatories).toMatchObject([{ name: '' }]);
 });
 
 it('carries over the documents, the keys and the deadline labels', () => {
@@ -123,9 +134,20 @@ it('carries over only the role of another party', () => {
   ]);
 });
 
+it('does not carry over a buyer who was given the e-mail address of the author', () => {
+  const factory = createLastReport({ name: 'Kovačević', email: TEST_USER.email });
+
+  expect(buildRecords(factory).signatories).toMatchObject([{ name: '', email: null }]);
+});
+
 it('carries over the name of the author without the signature', () => {
   const { name } = TEST_USER;
-  const factory = createLastReport({ name, signatureStatus: 'signed', signatureSvg: '<svg/>' });
+  const factory = createLastReport({
+    role: 'role:site_management',
+    name,
+    signatureStatus: 'signed',
+    signatureSvg: '<svg/>',
+  });
 
   expect(buildRecords(factory).signatories).toMatchObject([
     { name, signatureStatus: 'pending', signatureSvg: null },
@@ -197,6 +219,63 @@ describe('buildScopeChanges', () => {
     const [, signatory] = selectContractor(factory, report);
 
     expect(signatory).toEqual(expectedFields);
+  });
+
+  describe('with edited signatories', () => {
+    const HANDOVER_PARTY = { name: 'Kovačević', email: 'buyer@home.example' };
+
+    /** Returns the signatory of a clearance draft of one apartment, after a change to `scope`. */
+    function getChangedSignatory(
+      fields: Partial<Signatory>,
+      scope: Partial<ReportScope> = { scopeUnitId: 'other-unit-id' },
+    ) {
+      const factory = new ProjectFactory();
+      const scopeUnitId = factory.createRecord('unit').id;
+      factory.createRecord('report', { scopeUnitId });
+      factory.createRecord('signatory', { ...HANDOVER_PARTY, signatureStatus: 'signed' });
+      factory.createRecord('signatory', { name: TEST_USER.name, email: TEST_USER.email });
+      const draft = factory.createRecord('report', { kind: 'clearance', scopeUnitId });
+      const signatory = factory.createRecord('signatory', fields);
+      const changes = buildScopeChanges(factory.tables, draft, TEST_USER, scope);
+      return {
+        ...signatory,
+        ...changes.find(({ entityId }) => entityId === signatory.id)?.payload,
+      };
+    }
+
+    it.each([
+      ['a typed buyer', { role: 'role:buyer', name: 'Şahin', email: 'typed@home.example' }],
+      ['a party of the handover with a typed role', { ...HANDOVER_PARTY, role: 'Locataire' }],
+      ['a renamed party of the handover', { ...HANDOVER_PARTY, name: 'Kovacevic-Şahin' }],
+    ])('clears %s for another apartment', (_, fields) => {
+      expect(getChangedSignatory(fields)).toMatchObject({ name: '', email: null });
+    });
+
+    it.each([
+      ['the author', { name: TEST_USER.name, email: TEST_USER.email }],
+      ['a typed architect', { role: 'role:architect', name: 'Şahin' }],
+    ])('keeps %s for another apartment', (_, fields) => {
+      expect(getChangedSignatory(fields)).toMatchObject(fields);
+    });
+
+    it('keeps the buyer for another contractor', () => {
+      const fields = { ...HANDOVER_PARTY, role: 'role:buyer' };
+
+      expect(getChangedSignatory(fields, { scopeContractorId: 'contractor-id' })).toMatchObject(
+        fields,
+      );
+    });
+  });
+
+  it('keeps a buyer who was typed before the apartment was chosen', () => {
+    const factory = new ProjectFactory();
+    const scopeUnitId = factory.createRecord('unit').id;
+    const draft = factory.createRecord('report');
+    factory.createRecord('signatory', { role: 'role:buyer' });
+
+    const changes = buildScopeChanges(factory.tables, draft, TEST_USER, { scopeUnitId });
+
+    expect(changes).toMatchObject([{ entity: 'report' }]);
   });
 
   it('rejects another scope for a new version', () => {

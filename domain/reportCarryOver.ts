@@ -6,12 +6,13 @@ import { normalizeEmail } from './members';
 import { findRecord } from './projectTables';
 import {
   buildDraftCreation,
+  buildUnnamedSignatory,
+  BUYER_ROLE,
   CONTRACTOR_ROLE,
   type DraftChanges,
   isApplicableDeadline,
   type SignatoryDetails,
   SITE_MANAGEMENT_ROLE,
-  suggestCompany,
 } from './reportEntries';
 import { hasSignature } from './reportReadiness';
 import { getDefaultLanguage, listReports, listSignatories } from './reports';
@@ -37,7 +38,9 @@ function hasEntries({ deadlines, documents, keys }: Report): boolean {
   return deadlines.length + documents.length + keys.length > 0;
 }
 
-function isUser({ name, email }: Signatory, user: User): boolean {
+export function isUser({ name, role, email }: Signatory, user: User): boolean {
+  // A buyer without an e-mail address may have been given the author's.
+  if (role === BUYER_ROLE) return false;
   if (email) return normalizeEmail(email) === user.email;
   return name !== '' && normalizeForSearch(name) === normalizeForSearch(user.name);
 }
@@ -72,13 +75,25 @@ function listDeadlineLabels([report, ...previousReports]: Report[]): string[] {
 }
 
 /** The parties of a handover also sign the clearance of the same scope. */
-function findHandoverSignatories(tables: ProjectTables, draft: Draft): Signatory[] | undefined {
+function findHandoverSignatories(
+  tables: ProjectTables,
+  draft: Draft,
+  author: User,
+): SignatoryDetails[] | undefined {
   if (draft.kind !== 'clearance') return undefined;
   const handover = listReports(tables).find(
     (report) =>
       report.kind === 'handover' && isSameScope(report, draft) && hasSignature(tables, report),
   );
-  return handover && listSignatories(tables, handover.id);
+  if (!handover) return undefined;
+  // `author` would otherwise sign in the box of the colleague who led the handover.
+  const isColleague = (signatory: Signatory): boolean =>
+    handover.authorId !== author.id &&
+    signatory.role === SITE_MANAGEMENT_ROLE &&
+    !isUser(signatory, author);
+  return listSignatories(tables, handover.id).map((signatory) =>
+    isColleague(signatory) ? buildUnnamedSignatory(tables, draft, signatory.role) : signatory,
+  );
 }
 
 function carryOverSignatories(
@@ -87,27 +102,29 @@ function carryOverSignatories(
   author: User,
   source: Report | undefined,
 ): SignatoryDetails[] {
-  function createUnnamedSignatory(role: string): SignatoryDetails {
-    return { name: '', role, company: suggestCompany(tables, draft, role), email: null };
-  }
-
   function listSourceSignatories(): SignatoryDetails[] {
-    const { name, email } = author;
-    if (!source) return [{ ...createUnnamedSignatory(SITE_MANAGEMENT_ROLE), name, email }];
+    if (!source) {
+      const { name, email } = author;
+      return [{ ...buildUnnamedSignatory(tables, draft, SITE_MANAGEMENT_ROLE), name, email }];
+    }
     return listSignatories(tables, source.id).map((signatory) =>
-      isUser(signatory, author) ? signatory : createUnnamedSignatory(signatory.role),
+      isUser(signatory, author) ? signatory : buildUnnamedSignatory(tables, draft, signatory.role),
     );
   }
 
-  const signatories = findHandoverSignatories(tables, draft) ?? listSourceSignatories();
+  const signatories = findHandoverSignatories(tables, draft, author) ?? listSourceSignatories();
   return draft.scopeContractorId && !signatories.some(({ role }) => role === CONTRACTOR_ROLE)
-    ? [...signatories, createUnnamedSignatory(CONTRACTOR_ROLE)]
+    ? [...signatories, buildUnnamedSignatory(tables, draft, CONTRACTOR_ROLE)]
     : signatories;
 }
 
-/** Returns the town that follows the street number or the postcode, or an empty string. */
+/**
+ * Returns the town that follows the street number or the postcode, or an empty string. A town is
+ * capitalised, unlike "chemin des Tilleuls", and does not end in a single letter, unlike "Haus B".
+ */
 function parseTown(addressLine: string): string {
-  return /(?:\D\d+\w?,|\b\d{4} )\s*([^\d,]+)$/.exec(addressLine)?.[1]?.trim() ?? '';
+  const suffix = /(?:\D\d+\w?,|\b\d{4} )([^\d,]+)$/.exec(addressLine)?.[1]?.trim() ?? '';
+  return /^[A-ZÀ-Þ].*\S\S$/.test(suffix) ? suffix : '';
 }
 
 /**

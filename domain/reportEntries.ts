@@ -129,6 +129,14 @@ export function countKeys({ keys }: Report): number {
 
 export type SignatoryDetails = Pick<Signatory, 'name' | 'role' | 'company' | 'email'>;
 
+export function buildUnnamedSignatory(
+  tables: ProjectTables,
+  report: Pick<Report, 'projectId' | 'scopeContractorId'>,
+  role: string,
+): SignatoryDetails {
+  return { name: '', role, company: suggestCompany(tables, report, role), email: null };
+}
+
 /** Returns the change that appends a signatory with `role`, whose name is still to be typed. */
 export function buildSignatoryCreation(
   tables: ProjectTables,

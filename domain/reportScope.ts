@@ -15,12 +15,12 @@ export function isWholeBuilding({ scopeFloorId, scopeUnitId }: ReportScope): boo
   return scopeFloorId === null && scopeUnitId === null;
 }
 
+export function isSameLocation(left: ReportScope, right: ReportScope): boolean {
+  return left.scopeFloorId === right.scopeFloorId && left.scopeUnitId === right.scopeUnitId;
+}
+
 export function isSameScope(left: ReportScope, right: ReportScope): boolean {
-  return (
-    left.scopeContractorId === right.scopeContractorId &&
-    left.scopeFloorId === right.scopeFloorId &&
-    left.scopeUnitId === right.scopeUnitId
-  );
+  return left.scopeContractorId === right.scopeContractorId && isSameLocation(left, right);
 }
 
 export function isInScope({ defect, unit, floor }: DefectDetails, scope: ReportScope): boolean {

@@ -1,18 +1,20 @@
-import type { ProjectTables, Report, User } from '@/types/records';
+import type { ProjectTables, Report, Signatory, User } from '@/types/records';
 import type { RecordChange } from '@/types/sync';
 
 import { buildDeletion, buildUpdate } from './changes';
-import { getCarryOver, type ReportLists } from './reportCarryOver';
+import { getCarryOver, isUser, type ReportLists } from './reportCarryOver';
 import {
   buildSignatoryCreation,
   buildSignatoryCreations,
   buildSignatoryUpdate,
+  buildUnnamedSignatory,
+  BUYER_ROLE,
   CONTRACTOR_ROLE,
   type SignatoryDetails,
   suggestCompany,
 } from './reportEntries';
-import { getContractorScopeFields, listSignatories } from './reports';
-import type { ReportScope } from './reportScope';
+import { getContractorScopeFields, listReports, listSignatories } from './reports';
+import { isSameLocation, type ReportScope } from './reportScope';
 
 function serializeLists({ deadlines, documents, keys, meterReadings }: ReportLists): string {
   return JSON.stringify([deadlines, documents, keys, meterReadings]);
@@ -46,6 +48,40 @@ function buildContractorSignatoryChanges(
     .map((signatory) => buildSignatoryUpdate(signatory, details));
 }
 
+/** Returns the signatories that a clearance report can have copied from a handover. */
+function listHandoverParties(tables: ProjectTables, report: Report): Signatory[] {
+  if (report.kind !== 'clearance') return [];
+  return listReports(tables)
+    .filter((other) => other.kind === 'handover' && isSameLocation(other, report))
+    .flatMap(({ id }) => listSignatories(tables, id));
+}
+
+function isSamePerson(left: Signatory, right: Signatory): boolean {
+  return (
+    (left.name !== '' && left.name === right.name) ||
+    (left.email !== null && left.email === right.email)
+  );
+}
+
+/** One apartment's parties must not be named in the report of another, or be mailed it. */
+function buildLocationSignatoryChanges(
+  tables: ProjectTables,
+  report: Report,
+  nextReport: Report,
+  author: User,
+): RecordChange[] {
+  if (isSameLocation(report, nextReport)) return [];
+  const handoverParties = listHandoverParties(tables, report);
+  const isLocationParty = (signatory: Signatory): boolean =>
+    (signatory.role === BUYER_ROLE && report.scopeUnitId !== null) ||
+    handoverParties.some((party) => isSamePerson(party, signatory));
+  return listSignatories(tables, report.id)
+    .filter((signatory) => isLocationParty(signatory) && !isUser(signatory, author))
+    .map((signatory) =>
+      buildSignatoryUpdate(signatory, buildUnnamedSignatory(tables, nextReport, signatory.role)),
+    );
+}
+
 /**
  * Changes the scope of a draft. Its type, its lists and its signatories are each carried over again
  * for the new scope, unless the author has edited them.
@@ -69,7 +105,10 @@ export function buildScopeChanges(
     const signatories = listSignatories(tables, report.id);
     const serializedSignatories = serializeSignatories(signatories);
     if (serializedSignatories !== serializeSignatories(carryOver.signatories)) {
-      return buildContractorSignatoryChanges(tables, report, nextReport);
+      return [
+        ...buildLocationSignatoryChanges(tables, report, nextReport, author),
+        ...buildContractorSignatoryChanges(tables, report, nextReport),
+      ];
     }
     if (serializedSignatories === serializeSignatories(nextCarryOver.signatories)) return [];
     return [

@@ -1,12 +1,15 @@
 import type { ProjectTables, Report } from '@/types/records';
+import { joinParts } from '@/utils/text';
 
 import { CLIENT_ROLE, SITE_MANAGEMENT_ROLE, suggestCompany } from './reportEntries';
 import { listSignatories } from './reports';
 
-/** Returns the company that the project has for `role`, or else that role's first signatory. */
+/** Returns the company that the project has for `role`, or else that role's signatories. */
 export function getPartyName(tables: ProjectTables, report: Report, role: string): string {
-  const signatory = listSignatories(tables, report.id).find((entry) => entry.role === role);
-  return suggestCompany(tables, report, role) || signatory?.company || signatory?.name || '';
+  const names = listSignatories(tables, report.id)
+    .filter((signatory) => signatory.role === role)
+    .map(({ company, name }) => company || name);
+  return suggestCompany(tables, report, role) || joinParts([...new Set(names)]);
 }
 
 /** Returns the roles that every cover should name, and that the cover of `report` cannot. */

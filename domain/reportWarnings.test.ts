@@ -62,6 +62,16 @@ it('warns of a buyer in a report of the whole building', () => {
   expect(findWarnings().hasBuyerOutsideScope).toBe(true);
 });
 
+it.each([
+  [['role:site_management'], true],
+  [['role:site_management', 'role:client'], false],
+])('for the signatories %j, warns that no other party signs: %s', (roles, expectedResult) => {
+  const { factory, findWarnings } = createContractorReport();
+  for (const role of roles) factory.createRecord('signatory', { role });
+
+  expect(hasWarnings(findWarnings())).toBe(expectedResult);
+});
+
 it('names the party that neither the project nor a signatory gives', () => {
   const factory = new ProjectFactory({ clientName: '', siteManagementName: '' });
   const report = factory.createRecord('report');

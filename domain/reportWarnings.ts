@@ -6,7 +6,7 @@ import { getSiteDate } from '@/utils/dates';
 import { listDefectDetails } from './defectDetails';
 import { isOverdue } from './defects';
 import type { MemberDetails } from './members';
-import { findClearanceDate } from './reportEntries';
+import { findClearanceDate, SITE_MANAGEMENT_ROLE } from './reportEntries';
 import { isBuyerOutsideScope } from './reportMails';
 import { listUnnamedRoles } from './reportParties';
 import { listSignatories } from './reports';
@@ -26,6 +26,8 @@ export interface ReportWarnings {
   overdueCount: number;
   /** A buyer signs, and so reads, a report that also covers other apartments. */
   hasBuyerOutsideScope: boolean;
+  /** A project's first report starts with no other signatory, and a signature freezes the list. */
+  hasOnlySiteManagement: boolean;
   /** The parties that the cover would not name. */
   unnamedRoles: string[];
 }
@@ -52,6 +54,7 @@ export function findReportWarnings(
       )
     : [];
   const recentSyncStart = subHours(now, RECENT_SYNC_HOUR_COUNT);
+  const signatories = listSignatories(tables, report.id);
 
   return {
     unassignedCount: omittedDefects.filter(({ contractorId }) => contractorId === null).length,
@@ -60,9 +63,9 @@ export function findReportWarnings(
       .filter(({ status, isCurrentUser }) => status === 'active' && !isCurrentUser)
       .filter(({ lastSyncedAt }) => !lastSyncedAt || new Date(lastSyncedAt) < recentSyncStart),
     overdueCount: countOverdueDefects(report, listOpenDefects(report), now),
-    hasBuyerOutsideScope: listSignatories(tables, report.id).some((signatory) =>
-      isBuyerOutsideScope(signatory, report),
-    ),
+    hasBuyerOutsideScope: signatories.some((signatory) => isBuyerOutsideScope(signatory, report)),
+    hasOnlySiteManagement:
+      signatories.length > 0 && signatories.every(({ role }) => role === SITE_MANAGEMENT_ROLE),
     unnamedRoles: listUnnamedRoles(tables, report),
   };
 }
@@ -77,6 +80,7 @@ export function hasWarnings(warnings: ReportWarnings): boolean {
     hasOmissions(warnings) ||
     warnings.overdueCount > 0 ||
     warnings.hasBuyerOutsideScope ||
+    warnings.hasOnlySiteManagement ||
     warnings.unnamedRoles.length > 0
   );
 }

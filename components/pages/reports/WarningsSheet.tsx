@@ -114,6 +114,15 @@ export function WarningsSheet({
             onPress={() => openEditorSheet('signatories')}
           />
         )}
+        {warnings.hasOnlySiteManagement && (
+          <ListRow
+            icon="signature"
+            tone="warning"
+            title={t('reports.warnings.onlySiteManagement')}
+            subtitle={t('reports.warnings.onlySiteManagementHint')}
+            onPress={() => openEditorSheet('signatories')}
+          />
+        )}
         {warnings.unnamedRoles.length > 0 && (
           <ListRow
             icon="building"

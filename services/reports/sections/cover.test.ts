@@ -54,13 +54,14 @@ describe('a cover with every party', () => {
   });
 });
 
-it('names the signatory of a party that the project does not name', async () => {
+it('names the signatories of a party that the project does not name', async () => {
   const factory = new ProjectFactory({ clientName: '' });
   createDraft(factory).signatory.name = 'Şahin';
+  factory.createRecord('signatory', { role: 'role:client', name: 'Rochat' });
 
   const [cover] = await readPdf((await buildFactoryPdf(factory)).bytes, 0.1);
 
-  expect(cover!.text).toMatch(/Maître de l’ouvrage Şahin\s+Base du contrat/);
+  expect(cover!.text).toMatch(/Maître de l’ouvrage Şahin\s·\sRochat\s+Base du contrat/);
 });
 
 it('does not call a major defect minor', async () => {

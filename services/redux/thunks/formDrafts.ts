@@ -43,7 +43,7 @@ export function removeClosedFormDrafts(openRouteKeys: string[]): AppThunk<void> 
 
 function discardDraftImages({ routes, initialValues, values }: FormDraft): AppThunk {
   return async (dispatch) => {
-    const { name, params } = routes[routes.length - 1];
+    const { name, params } = routes.at(-1) ?? {};
     if (name === 'ProjectForm') {
       const { photo, logo } = values as ProjectValues;
       await dispatch(discardFiles(listDraftFiles([photo, logo], initialValues as ProjectValues)));

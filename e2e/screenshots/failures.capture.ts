@@ -3,11 +3,12 @@ import type { Project } from '@/types/records';
 import { addPulledRecords, captureWithText, failRequests, PULL_URL } from './support/accountSteps';
 import { test } from './support/fixtures';
 import { addEmptyProject } from './support/projectData';
+import { setAirplaneMode } from '../support/syncSteps';
 
-/** Runs in the page. Writes to the store of async-storage's web build. */
-function writeDeviceValue([key, value]: string[]) {
+/** Runs in the page. Writes to a database of async-storage's web build. */
+function writeStoredValue([databaseName, key, value]: string[]) {
   return new Promise((resolve) => {
-    const request = indexedDB.open('device');
+    const request = indexedDB.open(databaseName);
     request.onsuccess = () => {
       const transaction = request.result.transaction('entries', 'readwrite');
       transaction.objectStore('entries').put(value, key);
@@ -21,11 +22,11 @@ test('unreadable storage', async ({ app, page, t, expectedWarnings }) => {
   await app.open();
   await app.getHeading(t('account.signIn.title')).waitFor();
 
-  await page.evaluate(writeDeviceValue, ['formatVersion', '{']);
+  await page.evaluate(writeStoredValue, ['device', 'formatVersion', '{']);
   await page.reload();
   await captureWithText(app, t('account.storageFailed.title'), 'failures/storage');
 
-  await page.evaluate(writeDeviceValue, ['formatVersion', '1000']);
+  await page.evaluate(writeStoredValue, ['device', 'formatVersion', '1000']);
   await app.getButton(t('common.retry')).click();
   await captureWithText(app, t('account.updateRequired.title'), 'failures/update-required');
 });
@@ -49,4 +50,30 @@ test('render error', async ({ app, account, writer, t, expectedWarnings }) => {
 
   await app.selectProjectAction(t('projects.edit'));
   await captureWithText(app, t('common.crash.screenTitle'), 'failures/screen');
+});
+
+test('render error outside a screen', async ({
+  app,
+  account,
+  writer,
+  page,
+  t,
+  expectedWarnings,
+}) => {
+  expectedWarnings.push(/Invalid time value/, /Cannot read properties of null/);
+  const databaseName = `account-${account.user.id}`;
+  await addEmptyProject(writer);
+  await app.openSyncedProject(account.user.email, writer);
+  await setAirplaneMode(app, true);
+
+  await page.evaluate(writeStoredValue, [databaseName, 'lastSyncedAt', '"invalid"']);
+  await page.reload();
+  await app.openProject(writer);
+  await app.getRow(t('sync.open', { status: '' })).click();
+  await captureWithText(app, t('common.crash.sheet'), 'failures/sheet');
+
+  const formDrafts = JSON.stringify({ form: { routes: [null], values: {} } });
+  await page.evaluate(writeStoredValue, [databaseName, 'formDrafts', formDrafts]);
+  await page.reload();
+  await captureWithText(app, t('common.crash.appTitle'), 'failures/app');
 });

@@ -1,9 +1,23 @@
 import { buildCreation } from '@/domain/changes';
 
-import { addPulledRecords, captureWithText, refuseChanges } from './support/accountSteps';
+import {
+  addPulledRecords,
+  captureWithText,
+  failRequests,
+  refuseChanges,
+  suspendRequests,
+} from './support/accountSteps';
+import { buildPictureFile } from './support/defectSteps';
 import { test } from './support/fixtures';
 import { addEmptyProject, listRecords } from './support/projectData';
 import { setAirplaneMode } from '../support/syncSteps';
+
+/** Runs in the page. */
+function failStorageWrites() {
+  IDBObjectStore.prototype.put = () => {
+    throw new DOMException('The disk is full', 'QuotaExceededError');
+  };
+}
 
 test('sync states', async ({ app, account, writer, page, t }) => {
   const syncButton = app.getRow(t('sync.open', { status: '' }));
@@ -25,6 +39,39 @@ test('sync states', async ({ app, account, writer, page, t }) => {
   await captureWithText(app, t('sync.failed.headline'), 'sync/sheet-refused');
   await page.getByText(t('sync.discard.action'), { exact: true }).first().click();
   await captureWithText(app, t('sync.discard.title'), 'sync/discard-entry');
+});
+
+test('upload', async ({ app, account, writer, t }) => {
+  await addEmptyProject(writer);
+  await app.openSyncedProject(account.user.email, writer);
+  await suspendRequests(app, `${app.apiUrl}/photos`);
+  await app.selectProjectAction(t('projects.edit'));
+  await app.chooseFile(app.getButton(t('photos.library')), await buildPictureFile(writer));
+  await app.getButton(t('common.save')).click();
+
+  await app.getRow(t('sync.open', { status: '' })).click();
+  const progress = t('sync.pending.progress', { fileNumber: 1, fileCount: 1 });
+  await captureWithText(app, progress, 'sync/sheet-uploading');
+});
+
+test('failed sync', async ({ app, account, writer, page, t, expectedWarnings }) => {
+  expectedWarnings.push(/^Sync failed and will be retried/);
+  const pushUrl = `${app.apiUrl}/sync`;
+  await addEmptyProject(writer);
+  await app.openSyncedProject(account.user.email, writer);
+  await failRequests(app, pushUrl, 503);
+  await app.editAddress('Rue du Parc 4, Fribourg');
+  await captureWithText(app, t('sync.explanations.failing'), 'sync/banner-server-unavailable');
+  await app.getButton(t('sync.details')).click();
+  await captureWithText(app, t('sync.explanations.failing'), 'sync/sheet-server-unavailable');
+
+  await setAirplaneMode(app, true);
+  await page.evaluate(failStorageWrites);
+  await page.unroute(pushUrl);
+  await setAirplaneMode(app, false);
+  await captureWithText(app, t('sync.explanations.storageFailed'), 'sync/sheet-phone-full');
+  await app.closeSheet();
+  await app.capture('sync/banner-phone-full');
 });
 
 test('ended access', async ({ app, account, writer, t }) => {

@@ -2,8 +2,10 @@ import { expect } from '@playwright/test';
 
 import { addDraft } from '@/dev/demo/addDraft';
 import { translateTerm } from '@/domain/catalogues/reportTerms';
-import { buildDeletion } from '@/domain/changes';
+import { buildDeletion, buildUpdate } from '@/domain/changes';
+import { listSignatories } from '@/domain/reports';
 
+import { suspendRequests } from './support/accountSteps';
 import { captureSheet, scrollToTop } from './support/defectSteps';
 import { test } from './support/fixtures';
 import { listRecords } from './support/projectData';
@@ -88,4 +90,30 @@ test('a new draft and the checks before its preview', async ({
   await app.fillField(t('reports.signatory.email'), 'chef@peinture');
   await app.getButton(t('common.save')).click();
   await app.capture('reports/signatory-form-error');
+});
+
+test('a draft that only its author signs', async ({ app, account, demo, t }) => {
+  const reportId = addDraft(demo, account.user, { scopeUnitId: getUnitId(demo, 'A-22') });
+  for (const signatory of listSignatories(demo.tables, reportId).slice(1)) {
+    demo.addChange(buildDeletion('signatory', signatory));
+  }
+  await demo.flush();
+  await openReportsTab(app, t, account.user, demo);
+  await openReport(app, 'A-22');
+
+  // The build waits for the download of a new logo.
+  const project = demo.getRecord('project', demo.projectId);
+  const logoKey = demo.addFile('jpg', await demo.readFile(project.logoKey!));
+  await suspendRequests(app, `**/photos/${logoKey}*`);
+  const logoRequest = app.page.waitForRequest(`**/photos/${logoKey}*`);
+  demo.addChange(buildUpdate('project', project, { logoKey }));
+  await demo.flush();
+  await logoRequest;
+
+  await app.getButton(t('reports.preview')).click();
+  await app.capture('reports/warnings-single-party');
+  await app.getButton(t('reports.warnings.continue')).click();
+  await app.waitUntilSheetsClose();
+  await expect(app.page.getByRole('progressbar')).toBeVisible();
+  await app.capture('reports/editor-building-preview');
 });

@@ -6,7 +6,9 @@ import type { TFunction } from 'i18next';
 import { addDraft } from '@/dev/demo/addDraft';
 import { signDraft } from '@/dev/demo/signDraft';
 import { nodeDevice } from '@/dev/sampleReport/nodeDevice';
-import { buildCreation } from '@/domain/changes';
+import { buildCreation, buildUpdate } from '@/domain/changes';
+import { listSignatories } from '@/domain/reports';
+import { buildSignatureSvg } from '@/domain/signatures';
 
 import { captureSheet, LONG_NOTE } from './support/defectSteps';
 import { test } from './support/fixtures';
@@ -163,4 +165,44 @@ test('a version that cannot be finalised', async ({ app, account, demo, t, langu
   await expect(app.page.getByText(t('common.readOnly.notice'))).toBeVisible();
   await waitUntilPagesAreDrawn(app);
   await app.capture('signing/read-only');
+});
+
+test('signatures of two different previews', async ({
+  app,
+  account,
+  demo,
+  t,
+  language,
+  screenshots,
+}) => {
+  const reportId = addDraft(demo, account.user, { scopeUnitId: getUnitId(demo, 'A-12'), language });
+  await demo.flush();
+  await openReportsTab(app, t, account.user, demo);
+  await openReport(app, 'A-12');
+  await app.getButton(t('reports.preview')).click();
+  await app.getButton(t('signing.jump')).click();
+  await app.getButton(t('signing.sign')).click();
+  await drawSignature(app, t('signing.pad'));
+  await app.getButton(t('signing.confirm')).click();
+  await app.waitUntilSheetsClose();
+  await app.getButton(t('reports.menu')).click();
+  const copy = await readSharedPdf(app, () => app.getRow(t('signing.menu.share')).click());
+
+  const stroke = [
+    { x: 0, y: 0 },
+    { x: 200, y: 50 },
+  ];
+  demo.addChange(
+    buildUpdate('signatory', listSignatories(demo.tables, reportId)[1]!, {
+      signatureStatus: 'signed',
+      signatureSvg: buildSignatureSvg([stroke]),
+      signedAt: new Date().toISOString(),
+      signedPdfSha256: '0'.repeat(64),
+    }),
+  );
+  await demo.flush();
+  await expect(app.page.getByText(t('signing.conflictingSignatures'))).toBeVisible();
+  await waitUntilPagesAreDrawn(app);
+  await app.capture('signing/conflicting-signatures');
+  screenshots.capturePdf(copy, 'report-pdf/provisional');
 });

@@ -14,7 +14,7 @@ import { buildChange } from './changes';
 import { hasSignature } from './reportReadiness';
 
 /** A record and its descendants. */
-export interface DeletionScope {
+interface DeletionScope {
   floors: Floor[];
   units: Unit[];
   rooms: Room[];
@@ -22,7 +22,7 @@ export interface DeletionScope {
   annotations: Annotation[];
 }
 
-export interface DeletionBlocker {
+interface DeletionBlocker {
   /** `markers` are the defects of other floors that are placed on the floor's plans. */
   reason: 'signedReports' | 'defects' | 'markers' | 'draftReports';
   count: number;

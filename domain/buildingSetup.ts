@@ -38,7 +38,7 @@ export interface Setup {
   rooms: Translations[];
 }
 
-export interface SetupCounts {
+interface SetupCounts {
   floorCount: number;
   apartmentCount: number;
   commonAreasCount: number;

@@ -3,7 +3,7 @@ import type { Contractor } from '@/types/records';
 import { isConfirmed } from './changes';
 
 /** `pending` until the server has accepted the contractor and issued its token. */
-export type LinkStatus = 'pending' | 'active' | 'revoked';
+type LinkStatus = 'pending' | 'active' | 'revoked';
 
 export type LinkAction = 'revoke' | 'replace';
 

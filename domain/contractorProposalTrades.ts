@@ -1,6 +1,6 @@
 import type { Contractor } from '@/types/records';
 
-export interface Trade {
+interface Trade {
   /** The level of the CFC hierarchy at which the project awarded this trade. */
   cfcPath: string;
   /** The one whose code is closest to the defect's comes first. */

@@ -5,7 +5,7 @@ import { LabelSpace } from './labelSpace';
 import { type Leader, uncrossLeaders } from './leaderLines';
 import type { Point, Rectangle } from './planGeometry';
 
-export interface PlacementOptions {
+interface PlacementOptions {
   frame: Rectangle;
   /** All labels are stadiums of this size, so that any two can swap. `width` is at least `height`. */
   labelSize: Size;
@@ -13,7 +13,7 @@ export interface PlacementOptions {
   anchorClearance: number;
 }
 
-export interface PositionedLabel extends Leader {
+interface PositionedLabel extends Leader {
   /** Whether `center` differs from `anchor`, so that the label needs a leader line. */
   isMoved: boolean;
 }

@@ -8,7 +8,7 @@ import { BUYER_ROLE, CONTRACTOR_ROLE } from './reportEntries';
 import { listSignatories } from './reports';
 
 export type ReportMail = Schemas['ReportMailResponse'];
-export type MailDelivery = ReportMail['recipients'][number];
+type MailDelivery = ReportMail['recipients'][number];
 
 /** Whose defects a recipient would see besides its own. */
 export type Disclosure = 'otherContractors' | 'otherApartments';

@@ -30,7 +30,7 @@ function markFloorPlan(tables: ProjectTables, floor: Floor, defects: Defect[] = 
 }
 
 /** Returns every floor's current plan with those of `defects` that lie on it, lowest floor first. */
-export function markPlans(tables: ProjectTables, defects: DefectDetails[]): MarkedPlan[] {
+function markPlans(tables: ProjectTables, defects: DefectDetails[]): MarkedPlan[] {
   const defectsByFloorId = groupByPlanFloorId(tables, defects);
   return listFloors(tables).flatMap((floor) =>
     markFloorPlan(tables, floor, defectsByFloorId.get(floor.id)),

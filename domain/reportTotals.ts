@@ -4,7 +4,7 @@ import { compareNaturally } from '@/utils/text';
 
 import type { DefectDetails } from './defectDetails';
 
-export interface CfcGroup {
+interface CfcGroup {
   cfcCode: string;
   contractorGroups: { contractor: Contractor; defects: DefectDetails[] }[];
 }

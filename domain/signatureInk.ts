@@ -10,7 +10,7 @@ import {
 } from './strokes';
 
 /** What the signature pad shows. Its path only grows, so that a frame formats one point at most. */
-export interface Ink {
+interface Ink {
   /** The finished strokes, and the current one without the line to its last point. */
   path: string;
   /** Empty while no finger is down. */

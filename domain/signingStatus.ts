@@ -4,7 +4,7 @@ import type { PendingChange, RecordChange } from '@/types/sync';
 import { isConfirmed } from './changes';
 import { listSignatories } from './reports';
 
-export type ReportSyncStatus = 'synced' | 'pending' | 'refused';
+type ReportSyncStatus = 'synced' | 'pending' | 'refused';
 
 /** Returns the printed defects whose creation the server has not accepted. */
 export function listUnconfirmedDefects(tables: ProjectTables, report: Report): Defect[] {

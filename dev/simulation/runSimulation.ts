@@ -23,7 +23,7 @@ export interface SimulationOptions {
   mutation?: string;
 }
 
-export interface SimulationResult extends Environment {
+interface SimulationResult extends Environment {
   /** Lower than requested after a violation. */
   operationCount: number;
 }

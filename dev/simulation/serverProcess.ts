@@ -7,7 +7,7 @@ import { StartupError } from '@/dev/scripts/startupError';
 
 const URL_LOG_PATTERN = /running on (http:\S+)/;
 
-export interface ServerProcess {
+interface ServerProcess {
   apiUrl: string;
   /** Resolves once the server has dropped its database. */
   stop(): Promise<void>;

@@ -1,4 +1,4 @@
-export type RefusalReason =
+type RefusalReason =
   | 'tooLarge'
   | 'contentTooLarge'
   | 'tooManyRows'

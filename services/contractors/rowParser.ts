@@ -20,7 +20,7 @@ export type RowErrorCause =
   | 'lostAccent'
   | 'tooLong';
 
-export interface RowError {
+interface RowError {
   cause: RowErrorCause;
   /** The content of the invalid cell. */
   value?: string;

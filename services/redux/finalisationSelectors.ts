@@ -2,7 +2,7 @@ import type { FinalisationRun } from './slices/finalisation';
 import type { RootState } from './store';
 
 /** `waiting`: for the connection, a retry or another report. */
-export type FinalisationStatus = FinalisationRun['status'] | 'waiting';
+type FinalisationStatus = FinalisationRun['status'] | 'waiting';
 
 export function selectIsFinalisationRequested({ sync }: RootState, reportId: string): boolean {
   return sync.values.finalisingReportIds.includes(reportId);

@@ -7,10 +7,10 @@ import { Text } from '@/components/common/Text';
 import { Touchable } from '@/components/common/Touchable';
 import { useLanguage } from '@/components/common/useLanguage';
 import { DefectMarker } from '@/components/pages/defects/DefectMarker';
+import { useDefectById } from '@/components/pages/defects/useDefectById';
 import { COLORS, SIZES, SPACING } from '@/constants/theme';
 import { formatPreviousNumber } from '@/domain/defects';
 import { getDefectTitle, getLocationLabel } from '@/domain/labels';
-import { useDefectDetails } from '@/services/redux/hooks';
 import type { NumberChange } from '@/types/sync';
 import { joinParts } from '@/utils/text';
 
@@ -24,9 +24,7 @@ interface NumberChangeRowProps {
 export function NumberChangeRow({ change, onPress }: NumberChangeRowProps): ReactElement | null {
   const { t } = useTranslation();
   const language = useLanguage();
-  const details = useDefectDetails(change.projectId).find(
-    ({ defect }) => defect.id === change.defectId,
-  );
+  const details = useDefectById(change.projectId, change.defectId);
   if (!details) return null;
 
   const title = getDefectTitle(details.defect, language);

@@ -24,7 +24,7 @@ export interface Action extends Actor {
 }
 
 /** A re-inspection result. Its note and its due date are unique. */
-export interface RecordedResult {
+interface RecordedResult {
   defectId: string;
   /** The contractor that the inspector's screen showed. */
   contractorId: string | null;

@@ -5,7 +5,7 @@ import type { Paragraph, TextBlock } from './textBlock';
 const CELL_PADDING_X = 6;
 const CELL_PADDING_Y = 4;
 
-export interface TableColumn {
+interface TableColumn {
   title: string;
   width: number;
   isNumeric?: boolean;

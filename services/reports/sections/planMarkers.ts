@@ -17,7 +17,7 @@ const ANCHOR_CLEARANCE = 3.5;
 const LEADER_WIDTH = 0.7;
 const HALO_WIDTH = 0.8;
 
-export interface PlanMarker {
+interface PlanMarker {
   defect: Defect;
   /** The defect's position on the report's page. */
   anchor: Point;

@@ -11,7 +11,7 @@ import type { ReportContext } from '../reportContext';
 import { formatDeadline } from './deadlineText';
 
 /** The texts of a report's result, which the cover prints and the signatures repeat. */
-export interface ReportResult {
+interface ReportResult {
   label: string;
   conclusion: string;
   defectCounts: string;

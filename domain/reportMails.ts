@@ -8,7 +8,6 @@ import { BUYER_ROLE, CONTRACTOR_ROLE } from './reportEntries';
 import { listSignatories } from './reports';
 
 export type ReportMail = Schemas['ReportMailResponse'];
-type MailDelivery = ReportMail['recipients'][number];
 
 /** Whose defects a recipient would see besides its own. */
 export type Disclosure = 'otherContractors' | 'otherApartments';

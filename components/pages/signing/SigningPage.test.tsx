@@ -15,6 +15,12 @@ import {
   fireGesture,
   listRenderedPages,
 } from '@/dev/testing/signingGestures';
+import {
+  confirmFinalisation,
+  openFirstBox,
+  pressButton,
+  typeReservation,
+} from '@/dev/testing/signingSteps';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 import { buildUpdate } from '@/domain/changes';
 import { saveChanges, syncRecords } from '@/services/redux/thunks/records';
@@ -25,10 +31,6 @@ import type { Report } from '@/types/records';
 jest.useFakeTimers();
 
 type App = Awaited<ReturnType<typeof renderScreen>>;
-
-async function pressButton(name: string | RegExp) {
-  await fireEventAsync.press(await screen.findByRole('button', { name }));
-}
 
 /** Opens the pad of a draft's only signatory. The device is offline until `routes` are filled. */
 async function openSignaturePad({ isOnline = false } = {}) {
@@ -44,28 +46,12 @@ async function openSignaturePad({ isOnline = false } = {}) {
   return { ...app, defect, params, routes, serverRoutes };
 }
 
-async function openFirstBox() {
-  await fireDocumentLayout();
-  await pressButton('Aller aux signatures');
-  await pressButton('Faire signer');
-}
-
 async function signReport({ isOnline = false } = {}) {
   const app = await openSignaturePad({ isOnline });
   await drawStroke();
   await pressButton('Confirmer');
   await screen.findByText('Tous les signataires ont répondu.');
   return app;
-}
-
-async function typeReservation(text: string) {
-  await pressButton('Ajouter une réserve');
-  await fireEventAsync.changeText(screen.getByLabelText('Réserve'), text);
-}
-
-async function confirmFinalisation() {
-  await pressButton('Finaliser');
-  await pressButton('Finaliser et verrouiller');
 }
 
 /** Ends the app without warning, starts it on the same device and opens the same report. */
@@ -255,6 +241,17 @@ it('names a newer version of the report', async () => {
   await renderScreen('Signing', { projectId, reportId }, { factory });
 
   expect(await screen.findByText('Version 2 en cours')).toBeOnTheScreen();
+});
+
+it('starts a new version of a partly signed report whose preview is lost', async () => {
+  const factory = new ProjectFactory();
+  const { id: reportId, projectId } = factory.createRecord('report', { previewPdfKey: 'lost-key' });
+  factory.createRecord('signatory', { reportId, signatureStatus: 'signed' });
+  await renderScreen('Signing', { projectId, reportId }, { factory });
+
+  await pressButton('Nouvelle version');
+
+  expect(await screen.findByText(/Remplace la version 1/)).toBeOnTheScreen();
 });
 
 describe('the pages', () => {

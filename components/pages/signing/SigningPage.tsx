@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
+import { LinkButton } from '@/components/common/LinkButton';
 import { LoadingState } from '@/components/common/LoadingState';
 import { showToast } from '@/components/common/toast';
 import { useFileUri } from '@/components/common/useFileUri';
@@ -11,9 +12,10 @@ import { Header } from '@/components/layout/Header';
 import { MissingRecordScreen } from '@/components/layout/MissingRecordScreen';
 import { Screen } from '@/components/layout/Screen';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
+import { useNewVersion } from '@/components/pages/reports/useNewVersion';
 import { hasSignature } from '@/domain/reportReadiness';
 import { getPdfFile } from '@/domain/reports';
-import { useProjectTables } from '@/services/redux/hooks';
+import { useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
 import type { StackParams } from '@/types/navigation';
 import type { Report } from '@/types/records';
 
@@ -59,6 +61,9 @@ interface PreviewLoaderProps {
 function PreviewLoader({ report, previewKey, onRetry }: PreviewLoaderProps): ReactElement {
   const { t } = useTranslation();
   const preview = useFileUri(getPdfFile(report, previewKey));
+  const tables = useProjectTables(report.projectId);
+  const isReadOnly = useIsReadOnly(report.projectId);
+  const startVersion = useNewVersion(report);
   if (preview.status === 'ready') return <SigningContent report={report} uri={preview.uri} />;
 
   return (
@@ -72,6 +77,10 @@ function PreviewLoader({ report, previewKey, onRetry }: PreviewLoaderProps): Rea
           message={t('signing.unavailable.message')}
         >
           <Button label={t('common.retry')} variant="secondary" onPress={onRetry} />
+          {/* The preview never arrives if its device was lost before the upload. */}
+          {!isReadOnly && hasSignature(tables, report) && (
+            <LinkButton label={t('reports.versions.new')} onPress={startVersion} />
+          )}
         </EmptyState>
       )}
     </Screen>

@@ -44,8 +44,8 @@ interface FormScreenProps<Values extends object> extends PropsWithChildren {
   onSaved?(): void;
   /** Defaults to "Save". */
   saveLabel?: string;
-  /** Adds a main button that saves and then calls `onSaved`, which must remount the form. */
-  nextAction?: { label: string; onSaved(): void };
+  /** Adds a button that saves and then calls `onSaved`, which must remount the form. */
+  nextAction?: { label: string; isPrimary: boolean; onSaved(): void };
 }
 
 /** A form that closes once it is saved, and keeps its content after a failed save or a kill. */
@@ -95,23 +95,23 @@ export function FormScreen<Values extends object>({
     if (isSaved) leaveForm();
   }, [isSaved]);
 
+  function renderButton(buttonAction: SaveAction, isPrimary: boolean): ReactElement {
+    const customLabel = buttonAction === 'next' ? nextAction?.label : saveLabel;
+    return (
+      <Button
+        label={customLabel ?? t('common.save')}
+        variant={isPrimary ? 'primary' : 'secondary'}
+        isExpanded={isPrimary}
+        isLoading={runningAction === buttonAction}
+        onPress={() => saveForm(buttonAction)}
+      />
+    );
+  }
+
   const buttons = (
     <>
-      <Button
-        label={saveLabel ?? t('common.save')}
-        variant={nextAction ? 'secondary' : 'primary'}
-        isExpanded={!nextAction}
-        isLoading={runningAction === 'save'}
-        onPress={() => saveForm('save')}
-      />
-      {nextAction && (
-        <Button
-          label={nextAction.label}
-          isExpanded
-          isLoading={runningAction === 'next'}
-          onPress={() => saveForm('next')}
-        />
-      )}
+      {nextAction && renderButton(nextAction.isPrimary ? 'save' : 'next', false)}
+      {renderButton(nextAction?.isPrimary ? 'next' : 'save', true)}
     </>
   );
 

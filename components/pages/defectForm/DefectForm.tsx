@@ -103,6 +103,8 @@ export function DefectForm({
       nextAction={
         onNext && {
           label: t('defectForm.saveAndNext'),
+          // From a plan, Save returns to the plan for the next position; this action would omit it.
+          isPrimary: !initialValues.position,
           onSaved: () => onNext((unit ?? findCommonAreas(tables, floor.id))?.id, room?.id),
         }
       }

@@ -174,6 +174,15 @@ describe('save and next', () => {
     return context;
   }
 
+  it.each([
+    ['Enregistrer', 'a plan', () => openFromPlan()],
+    ['Enregistrer et suivant', 'a room', openFromRoom],
+  ])('ends with "%s" as the main button when opened from %s', async (label, _, openForm) => {
+    await openForm();
+
+    expect(screen.getAllByRole('button', { name: /^Enregistrer/ }).at(-1)).toHaveTextContent(label);
+  });
+
   it('stays in the room', async () => {
     await startSecondDefect();
 

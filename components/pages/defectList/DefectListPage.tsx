@@ -91,7 +91,7 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
         icon="multiselect"
         label={t('disputes.settleMany')}
         isExpanded
-        onPress={selection.startSelection}
+        onPress={shownCount === 1 ? selection.selectAll : selection.startSelection}
       />
     )
   );

@@ -106,6 +106,17 @@ describe('the list of disputed defects', () => {
     expect(screen.getAllByText(`« ${event.note} »`)).toHaveLength(2);
   });
 
+  it('selects the only dispute when settling starts', async () => {
+    const factory = new ProjectFactory();
+    createDispute(factory);
+    const params = { projectId: factory.projectId, preset: 'disputed' } as const;
+    const { user } = await renderScreen('DefectList', params, { factory });
+
+    await user.press(await screen.findByRole('button', { name: 'Réattribuer ou maintenir' }));
+
+    expect(screen.getByRole('button', { name: 'Maintenir' })).toBeEnabled();
+  });
+
   it('maintains many defects with one reply, in the language of each contractor', async () => {
     const { pressControl, getTables } = await renderDisputes('DefectList');
     await pressControl('button', 'Réattribuer ou maintenir');

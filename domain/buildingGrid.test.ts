@@ -3,7 +3,7 @@ import type { Report } from '@/types/records';
 
 import {
   arrangeUnits,
-  collectSignedUnitIds,
+  indexUnitAcceptances,
   getColumnCount,
   getFloorLabelWidth,
 } from './buildingGrid';
@@ -49,7 +49,7 @@ it('does not widen the column of floor labels for several short words', () => {
   expect(getFloorLabelWidth(['2ème étage nord'], 1)).toBe(getFloorLabelWidth(['Rez'], 1));
 });
 
-describe('collectSignedUnitIds', () => {
+describe('indexUnitAcceptances', () => {
   function createSignedHandover(fields: Partial<Report>) {
     const factory = new ProjectFactory();
     factory.createRecord('floor', { id: 'floor-id' });
@@ -70,7 +70,23 @@ describe('collectSignedUnitIds', () => {
     ['no unit for a clearance', { scopeUnitId: 'unit-id', kind: 'clearance' }, []],
     ['no unit for one contractor', { scopeUnitId: 'unit-id', scopeContractorId: 'id' }, []],
   ])('returns %s', (_, fields, expectedIds) => {
-    expect([...collectSignedUnitIds(createSignedHandover(fields).tables)]).toEqual(expectedIds);
+    const acceptances = indexUnitAcceptances(createSignedHandover(fields).tables);
+
+    expect([...acceptances.keys()]).toEqual(expectedIds);
+  });
+
+  it('accepts a unit whose postponed handover was followed by a second one', () => {
+    const scopeUnitId = 'unit-id';
+    const factory = createSignedHandover({ scopeUnitId, conclusion: 'refused' });
+    const createdAt = '2100-01-01T00:00:00Z';
+    factory.createRecord('report', {
+      scopeUnitId,
+      status: 'signed',
+      conclusion: 'accepted',
+      createdAt,
+    });
+
+    expect(indexUnitAcceptances(factory.tables).get(scopeUnitId)).toBe('accepted');
   });
 
   it.each([
@@ -84,7 +100,7 @@ describe('collectSignedUnitIds', () => {
       for (const signatureStatus of statuses)
         factory.createRecord('signatory', { signatureStatus });
 
-      expect(collectSignedUnitIds(factory.tables).has('unit-id')).toBe(expectedResult);
+      expect(indexUnitAcceptances(factory.tables).has('unit-id')).toBe(expectedResult);
     },
   );
 });

@@ -2,6 +2,7 @@ import type { ProjectTables, Report, Signatory, Unit } from '@/types/records';
 import { groupBy } from '@/utils/collections';
 
 import { isApartment } from './building';
+import { listReports } from './reports';
 
 /** A row with more cells abbreviates their counts, and excludes the common areas. */
 export const REGULAR_COLUMN_COUNT = 3;
@@ -54,23 +55,35 @@ function isFullySigned(report: Report, signatories: Signatory[] = []): boolean {
   );
 }
 
-/** Returns the units whose own handover, or that of their floor, is signed for all contractors. */
-export function collectSignedUnitIds(
+/** After a `postponed` handover the works are not accepted, and a second handover is due. */
+export type Acceptance = 'accepted' | 'postponed';
+
+/**
+ * Maps the id of each unit to the result of the newest handover that is signed for all contractors,
+ * be it the unit's own or that of its floor. Units without one are omitted.
+ */
+export function indexUnitAcceptances(
   tables: Pick<ProjectTables, 'report' | 'signatory' | 'unit'>,
-): Set<string> {
+): Map<string, Acceptance> {
   const signatoriesByReportId = groupBy(
     Object.values(tables.signatory),
     ({ reportId }) => reportId,
   );
-  const scopeIds = new Set(
-    Object.values(tables.report)
-      .filter(({ kind, scopeContractorId }) => kind === 'handover' && scopeContractorId === null)
-      .filter((report) => isFullySigned(report, signatoriesByReportId.get(report.id)))
-      .flatMap(({ scopeUnitId, scopeFloorId }) => scopeUnitId ?? scopeFloorId ?? []),
-  );
-  return new Set(
-    Object.values(tables.unit)
-      .filter(({ id, floorId }) => scopeIds.has(id) || (floorId !== null && scopeIds.has(floorId)))
-      .map(({ id }) => id),
-  );
+  const unitsByFloorId = groupBy(Object.values(tables.unit), ({ floorId }) => floorId);
+  const handovers = listReports(tables)
+    .filter(({ kind, scopeContractorId }) => kind === 'handover' && scopeContractorId === null)
+    .filter((report) => isFullySigned(report, signatoriesByReportId.get(report.id)));
+
+  function listUnitIds({ scopeUnitId, scopeFloorId }: Report): string[] {
+    if (scopeUnitId) return [scopeUnitId];
+    return scopeFloorId ? (unitsByFloorId.get(scopeFloorId) ?? []).map(({ id }) => id) : [];
+  }
+
+  const acceptances = new Map<string, Acceptance>();
+  for (const report of handovers) {
+    const acceptance = report.conclusion === 'refused' ? 'postponed' : 'accepted';
+    for (const unitId of listUnitIds(report))
+      if (!acceptances.has(unitId)) acceptances.set(unitId, acceptance);
+  }
+  return acceptances;
 }

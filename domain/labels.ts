@@ -22,6 +22,13 @@ export function getUnitLabel(unit: Unit, language: Language): string {
   return unit.kind === 'floor' ? COMMON_AREAS[language] : unit.label;
 }
 
+/** For places where a bare label such as `21` would read as a count. */
+export function getShortUnitTitle(unit: Unit, language: Language): string {
+  return unit.kind === 'apartment'
+    ? i18n.t('units.shortApartmentTitle', { lng: language, label: unit.label })
+    : getUnitLabel(unit, language);
+}
+
 export function getRoomName(room: Room, language: Language): string {
   return room.translations?.[language] ?? room.name;
 }

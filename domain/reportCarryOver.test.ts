@@ -83,6 +83,14 @@ it.each([
   expect(signatories).toMatchObject([{ name, signatureStatus: 'pending' }]);
 });
 
+it('names the buyer of a postponed handover in the next one of the same scope', () => {
+  const factory = createLastReport({ name: 'Kovačević', signatureStatus: 'signed' });
+
+  expect(buildRecords(factory).signatories).toMatchObject([
+    { name: 'Kovačević', signatureStatus: 'pending' },
+  ]);
+});
+
 it('does not name the site management of a colleague’s handover in a clearance', () => {
   const factory = new ProjectFactory();
   factory.createRecord('report', { authorId: 'colleague-id' });

@@ -74,18 +74,18 @@ function listDeadlineLabels([report, ...previousReports]: Report[]): string[] {
   return [...new Set([...report.deadlines.map(({ label }) => label), ...removedLabels])];
 }
 
-/** The parties of a handover also sign the clearance of the same scope. */
+/** The parties of a handover also sign its clearance and, if it was postponed, the next handover. */
 function findHandoverSignatories(
   tables: ProjectTables,
   draft: Draft,
   author: User,
 ): SignatoryDetails[] | undefined {
-  if (draft.kind !== 'clearance') return undefined;
   const handover = listReports(tables).find(
     (report) =>
       report.kind === 'handover' && isSameScope(report, draft) && hasSignature(tables, report),
   );
   if (!handover) return undefined;
+  if (draft.kind === 'handover' && handover.conclusion !== 'refused') return undefined;
   // `author` would otherwise sign in the box of the colleague who led the handover.
   const isColleague = (signatory: Signatory): boolean =>
     handover.authorId !== author.id &&
@@ -130,7 +130,7 @@ function parseTown(addressLine: string): string {
 /**
  * Returns the labels and roles of the last report of the same scope class, or else of the last
  * report, and none of its dates, readings or other parties' names. Those come only from the
- * handover that a clearance report follows.
+ * handover that a clearance report or a second handover follows.
  */
 export function getCarryOver(tables: ProjectTables, draft: Draft, author: User): CarryOver {
   const scopeClass = getScopeClass(tables, draft);

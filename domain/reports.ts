@@ -12,7 +12,7 @@ export function getReportTitle(kind: Report['kind'], language?: Language): strin
 }
 
 /** Newest first. */
-export function listReports(tables: ProjectTables): Report[] {
+export function listReports(tables: Pick<ProjectTables, 'report'>): Report[] {
   return Object.values(tables.report).sort(
     (left, right) => Date.parse(right.createdAt) - Date.parse(left.createdAt),
   );

@@ -34,7 +34,9 @@ export function OptionsCard({ projectId, options, onChange }: OptionsCardProps):
           value={
             options.scopeUnitId === null
               ? t('reports.building')
-              : (unit?.label ?? t('reports.deletedScope'))
+              : unit
+                ? t('units.apartmentTitle', { label: unit.label })
+                : t('reports.deletedScope')
           }
           onPress={openApartmentSheet}
         />

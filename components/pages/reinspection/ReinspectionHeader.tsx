@@ -5,7 +5,7 @@ import { IconButton } from '@/components/common/IconButton';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import { Header } from '@/components/layout/Header';
-import { getFloorLabel } from '@/domain/labels';
+import { getFloorLabel, getShortUnitTitle } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { useProjectTables } from '@/services/redux/hooks';
 import type { Unit } from '@/types/records';
@@ -36,7 +36,9 @@ export function ReinspectionHeader({
   const subtitle = joinParts([
     hasProgress &&
       t('reinspection.progress', { number: currentIndex + 1, totalCount: defectIds.length }),
-    commonAreasFloor ? getFloorLabel(commonAreasFloor, language) : unit?.label,
+    commonAreasFloor
+      ? getFloorLabel(commonAreasFloor, language)
+      : unit && getShortUnitTitle(unit, language),
     findRecord(tables.contractor, filter.contractor)?.company,
   ]);
 

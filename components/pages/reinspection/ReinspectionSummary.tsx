@@ -9,7 +9,8 @@ import { ListRow } from '@/components/common/ListRow';
 import { Text } from '@/components/common/Text';
 import { Screen } from '@/components/layout/Screen';
 import { ScrollContent } from '@/components/layout/ScrollContent';
-import { ClearanceReportCard } from '@/components/pages/signedReport/ClearanceReportCard';
+import { FollowUpReportCard } from '@/components/pages/signedReport/FollowUpReportCard';
+import { useUnitAcceptances } from '@/components/pages/units/useUnitAcceptances';
 import { SPACING } from '@/constants/theme';
 import { getDisplayedStatus } from '@/domain/reinspection';
 import { applyReinspectionFilter } from '@/domain/reinspectionFilter';
@@ -40,6 +41,8 @@ export function ReinspectionSummary({ reinspection }: ReinspectionProps): ReactE
   const outcome = pendingCount > 0 ? 'incomplete' : 'finished';
   const { unit: scopeUnitId, contractor: scopeContractorId } = session.filter;
   const scope = { scopeUnitId, scopeContractorId, scopeFloorId: null };
+  const acceptances = useUnitAcceptances(projectId);
+  const isPostponed = scopeUnitId !== null && acceptances.get(scopeUnitId) === 'postponed';
 
   return (
     <Screen
@@ -88,7 +91,14 @@ export function ReinspectionSummary({ reinspection }: ReinspectionProps): ReactE
               />
             )}
           </ListCard>
-          <ClearanceReportCard projectId={projectId} scope={scope} />
+          {isPostponed && (
+            <FollowUpReportCard
+              projectId={projectId}
+              kind="handover"
+              scope={{ ...scope, scopeContractorId: null }}
+            />
+          )}
+          <FollowUpReportCard projectId={projectId} kind="clearance" scope={scope} />
         </ScrollContent>
       )}
     </Screen>

@@ -5,6 +5,8 @@ import { Button } from '@/components/common/Button';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { listFilterOptions } from '@/domain/defectFilterOptions';
+import { getShortUnitTitle } from '@/domain/labels';
+import { findRecord } from '@/domain/projectTables';
 import { findNextUnitId } from '@/domain/reinspectionFilter';
 import { listPendingDefects } from '@/domain/reinspectionSession';
 import { useDefectDetails, useProjectTables } from '@/services/redux/hooks';
@@ -22,6 +24,7 @@ export function SummaryButtons({ reinspection }: ReinspectionProps): ReactElemen
   const tables = useProjectTables(projectId);
   const pendingDefects = listPendingDefects(session, useDefectDetails(projectId));
   const nextUnitId = findNextUnitId(tables, pendingDefects, session.filter);
+  const nextUnit = findRecord(tables.unit, nextUnitId);
   const nextOption = listFilterOptions(tables, 'unit', language).find(
     ({ value }) => value === nextUnitId,
   );
@@ -38,7 +41,12 @@ export function SummaryButtons({ reinspection }: ReinspectionProps): ReactElemen
       {nextOption && (
         <Button
           isExpanded
-          label={t('reinspection.summary.nextUnit', { name: nextOption.label })}
+          label={t('reinspection.summary.nextUnit', {
+            name:
+              nextUnit?.kind === 'apartment'
+                ? getShortUnitTitle(nextUnit, language)
+                : nextOption.label,
+          })}
           isDisabled={isInputDelayed}
           onPress={() => applyFilter({ ...session.filter, unit: nextOption.value })}
         />

@@ -33,6 +33,9 @@ export function ReportRow({ item, onPress }: ReportRowProps): ReactElement {
         </Text>
         <View style={styles.details}>
           <StageTag report={report} />
+          {report.conclusion === 'refused' && (
+            <Tag tone="error" icon="clock" label={t('units.acceptances.postponed')} />
+          )}
           <Text variant="caption" color="secondaryText">
             {joinParts([
               date,

@@ -7,6 +7,7 @@ import { ListRow } from '@/components/common/ListRow';
 import { useLanguage } from '@/components/common/useLanguage';
 import { ContractorSheet } from '@/components/pages/defectForm/ContractorSheet';
 import { LANGUAGE_NAMES } from '@/constants/languages';
+import { getShortUnitTitle } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { getScopeLabel, isWholeBuilding } from '@/domain/reportScope';
 
@@ -27,7 +28,9 @@ export function ScopeCard({ editor }: EditorProps): ReactElement {
   function getShortScopeLabel(): string {
     if (isWholeBuilding(report)) return t('reports.building');
     const unit = findRecord(tables.unit, report.scopeUnitId);
-    return unit?.kind === 'apartment' ? unit.label : getScopeLabel(tables, report, appLanguage);
+    return unit?.kind === 'apartment'
+      ? getShortUnitTitle(unit, appLanguage)
+      : getScopeLabel(tables, report, appLanguage);
   }
 
   return (

@@ -21,7 +21,7 @@ import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
 import { ChecksumCard } from './ChecksumCard';
-import { ClearanceReportCard } from './ClearanceReportCard';
+import { FollowUpReportCard } from './FollowUpReportCard';
 import { MailHistory } from './MailHistory';
 import { PdfActions } from './PdfActions';
 import { SignatureList } from './SignatureList';
@@ -52,6 +52,11 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
   const pdfFile = useFileUri(getPdfFile(report, pdfKey));
   const isUnavailable = pdfFile.status === 'unavailable';
   const [openPdf, isOpening] = useOpenSignedPdf(report);
+  const followUpProps = {
+    projectId,
+    scope: { scopeUnitId, scopeFloorId, scopeContractorId },
+    signedAfter: report.signedAt,
+  };
 
   const subtitle = joinParts([
     t('reports.statuses.signed'),
@@ -94,12 +99,11 @@ function SignedReportContent({ report, pdfKey }: { report: Report; pdfKey: strin
               onOpen={openPdf}
             />
           </SummaryCard>
+          {report.conclusion === 'refused' && !isReplaced && (
+            <FollowUpReportCard kind="handover" {...followUpProps} />
+          )}
           {needsClearance && !isReplaced && (
-            <ClearanceReportCard
-              projectId={projectId}
-              scope={{ scopeUnitId, scopeFloorId, scopeContractorId }}
-              signedAfter={report.signedAt}
-            />
+            <FollowUpReportCard kind="clearance" {...followUpProps} />
           )}
           <SignatureList report={report} />
           {!isReadOnly && <MailHistory report={report} />}

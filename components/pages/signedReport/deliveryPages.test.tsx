@@ -55,6 +55,20 @@ describe('SignedReport', () => {
     expect(await findButton(/^Nouvelle version/)).toBeVisible();
   });
 
+  it('starts a second handover from a postponed one', async () => {
+    const factory = new ProjectFactory();
+    const { id: reportId, projectId } = factory.createRecord('report', {
+      status: 'signed',
+      pdfKey: 'key',
+      conclusion: 'refused',
+    });
+    const { user } = await renderScreen('SignedReport', { projectId, reportId }, { factory });
+
+    await user.press(await findButton(/^Nouvelle réception/));
+
+    expect(await screen.findByRole('radio', { name: 'Reçu sans défaut' })).toBeVisible();
+  });
+
   it('hides the PDF view on close without unmounting it', async () => {
     const { user } = await renderSignedReport();
     await user.press(await findButton('Ouvrir'));

@@ -12,7 +12,7 @@ import { selectDefectsByUnitId } from '@/services/redux/selectors';
 import { FloorRow } from './FloorRow';
 import type { BuildingActions } from './useBuildingActions';
 import { useFloorUnits } from './useFloorUnits';
-import { useSignedUnitIds } from './useSignedUnitIds';
+import { useUnitAcceptances } from './useUnitAcceptances';
 
 interface BuildingGridProps extends PropsWithChildren {
   projectId: string;
@@ -25,7 +25,7 @@ export function BuildingGrid({ projectId, actions, children }: BuildingGridProps
   const { fontScale } = useWindowDimensions();
   const floors = useFloorUnits(projectId);
   const defectsByUnitId = useAppSelector((state) => selectDefectsByUnitId(state, projectId));
-  const signedUnitIds = useSignedUnitIds(projectId);
+  const acceptancesByUnitId = useUnitAcceptances(projectId);
   const labels = floors.map(({ floor }) => getShortFloorLabel(floor, language));
   const labelWidth = getFloorLabelWidth(labels, fontScale);
 
@@ -37,7 +37,7 @@ export function BuildingGrid({ projectId, actions, children }: BuildingGridProps
         <FloorRow
           {...item}
           defectsByUnitId={defectsByUnitId}
-          signedUnitIds={signedUnitIds}
+          acceptancesByUnitId={acceptancesByUnitId}
           labelWidth={labelWidth}
           isFirst={index === 0}
           isLast={index === floors.length - 1}

@@ -9,7 +9,12 @@ import { Touchable } from '@/components/common/Touchable';
 import { useLanguage } from '@/components/common/useLanguage';
 import { COLORS, SPACING } from '@/constants/theme';
 import type { FloorUnits } from '@/domain/building';
-import { arrangeUnits, getColumnCount, REGULAR_COLUMN_COUNT } from '@/domain/buildingGrid';
+import {
+  type Acceptance,
+  arrangeUnits,
+  getColumnCount,
+  REGULAR_COLUMN_COUNT,
+} from '@/domain/buildingGrid';
 import { countDefects } from '@/domain/defects';
 import { getFloorLabel, getShortFloorLabel } from '@/domain/labels';
 import type { Defect } from '@/types/records';
@@ -22,7 +27,7 @@ const HORIZONTAL_INSET = 2 * SPACING.lg + 2 * SPACING.md;
 
 interface FloorRowProps extends FloorUnits {
   defectsByUnitId: Map<string | undefined, Defect[]>;
-  signedUnitIds: Set<string>;
+  acceptancesByUnitId: Map<string, Acceptance>;
   labelWidth: number;
   isFirst: boolean;
   isLast: boolean;
@@ -34,7 +39,7 @@ export function FloorRow({
   floor,
   units,
   defectsByUnitId,
-  signedUnitIds,
+  acceptancesByUnitId,
   labelWidth,
   isFirst,
   isLast,
@@ -74,7 +79,7 @@ export function FloorRow({
                 key={columnIndex}
                 unit={unit}
                 counts={countDefects(defectsByUnitId.get(unit.id) ?? [])}
-                isSigned={signedUnitIds.has(unit.id)}
+                acceptance={acceptancesByUnitId.get(unit.id)}
                 isCompact={row.length > REGULAR_COLUMN_COUNT}
                 onLongPress={actions?.openUnitMenu}
               />

@@ -11,6 +11,7 @@ import { useStackNavigation } from '@/components/layout/useStackNavigation';
 import { DefectProgressBar } from '@/components/pages/defects/DefectProgressBar';
 import { COLORS, RADII, SPACING } from '@/constants/theme';
 import { isApartment } from '@/domain/building';
+import type { Acceptance } from '@/domain/buildingGrid';
 import { type DefectCounts, getProgress } from '@/domain/defects';
 import type { Unit } from '@/types/records';
 import { joinParts } from '@/utils/text';
@@ -18,11 +19,25 @@ import { joinParts } from '@/utils/text';
 interface UnitCellProps {
   unit: Unit;
   counts: DefectCounts;
-  /** Whether its handover report is signed. */
-  isSigned: boolean;
+  /** `undefined` until its handover report is signed. */
+  acceptance: Acceptance | undefined;
   /** Abbreviates the count, or omits it when there is no defect, for a narrow cell. */
   isCompact: boolean;
   onLongPress?(unit: Unit): void;
+}
+
+const ACCEPTANCE_ICONS = {
+  accepted: { name: 'signature', color: 'success' },
+  postponed: { name: 'clock', color: 'error' },
+} as const;
+
+/** A unit whose handover is postponed is not done, even without an open defect. */
+function getCellProgress(
+  counts: DefectCounts,
+  acceptance: Acceptance | undefined,
+): ReturnType<typeof getProgress> | 'postponed' {
+  if (!acceptance || counts.openCount > 0) return getProgress(counts);
+  return acceptance === 'postponed' ? 'postponed' : 'done';
 }
 
 function arePropsEqual(
@@ -36,7 +51,7 @@ function arePropsEqual(
 export const UnitCell = memo(function UnitCell({
   unit,
   counts,
-  isSigned,
+  acceptance,
   isCompact,
   onLongPress,
 }: UnitCellProps): ReactElement {
@@ -44,10 +59,13 @@ export const UnitCell = memo(function UnitCell({
   const { device } = useAdapters();
   const navigation = useStackNavigation();
   const hasDefects = counts.totalCount > 0;
-  const progress = isSigned && !hasDefects ? 'done' : getProgress(counts);
+  const progress = getCellProgress(counts, acceptance);
   const count = counts.openCount;
   const label = isApartment(unit) ? unit.label : t('units.commonAreasShort');
-  const countText = t(`defects.counts.${progress}`, { count });
+  const countText =
+    progress === 'postponed'
+      ? t('units.shortCounts.postponed')
+      : t(`defects.counts.${progress}`, { count });
 
   function handleLongPress(): void {
     device.playHaptic('impact');
@@ -56,7 +74,10 @@ export const UnitCell = memo(function UnitCell({
 
   return (
     <Touchable
-      aria-label={joinParts([`${label} ${countText}`, isSigned && t('units.signed')])}
+      aria-label={joinParts([
+        `${label} ${countText}`,
+        acceptance && t(`units.acceptances.${acceptance}`),
+      ])}
       accessibilityActions={
         onLongPress && [{ name: 'longpress', label: t('buildingEditor.openMenu', { name: label }) }]
       }
@@ -71,7 +92,7 @@ export const UnitCell = memo(function UnitCell({
         <Text variant="label" numberOfLines={isApartment(unit) ? 2 : 1} style={styles.label}>
           {label}
         </Text>
-        {isSigned && <Icon name="signature" size={16} color="success" />}
+        {acceptance && <Icon size={16} {...ACCEPTANCE_ICONS[acceptance]} />}
       </View>
       {progress !== 'none' && (
         <>
@@ -133,6 +154,7 @@ const styles = StyleSheet.create({
   compactCell: { paddingHorizontal: 5 },
   none: { borderStyle: 'dashed', borderColor: COLORS.outline },
   open: { borderColor: COLORS.background, backgroundColor: COLORS.background },
+  postponed: { borderColor: COLORS.warningTint, backgroundColor: COLORS.warningTint },
   done: { borderColor: COLORS.successTint, backgroundColor: COLORS.successTint },
   // The icon wraps below a label that fills the cell.
   title: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },

@@ -5,6 +5,7 @@ import { ProjectFactory } from '@/dev/testing/projectFactory';
 import { renderScreen } from '@/dev/testing/renderScreen';
 import { FULL_DISK_MESSAGE, simulateFullDisk } from '@/dev/testing/simulateFullDisk';
 import { listFloors, listRooms } from '@/domain/building';
+import type { Report } from '@/types/records';
 
 function renderUnitsTab(factory: ProjectFactory) {
   return renderScreen('ProjectHome', { projectId: factory.projectId }, { factory });
@@ -106,10 +107,10 @@ it('shows which first steps remain in a project without defects', async () => {
 });
 
 describe('after a signed handover', () => {
-  function createSignedUnit() {
+  function createSignedUnit(conclusion: Report['conclusion'] = 'accepted') {
     const factory = new ProjectFactory();
     const { id: scopeUnitId } = factory.createRecord('unit', { label: 'A-11' });
-    factory.createRecord('report', { status: 'signed', scopeUnitId });
+    factory.createRecord('report', { status: 'signed', scopeUnitId, conclusion });
     return factory;
   }
 
@@ -117,6 +118,12 @@ describe('after a signed handover', () => {
     await renderUnitsTab(createSignedUnit());
 
     expect(screen.getByRole('button', { name: 'A-11 Terminé · PV signé' })).toBeVisible();
+  });
+
+  it('does not show an apartment as done while its handover is postponed', async () => {
+    await renderUnitsTab(createSignedUnit('refused'));
+
+    expect(screen.getByRole('button', { name: 'A-11 Différé · Réception différée' })).toBeVisible();
   });
 
   it('opens the sending from the count of unsent defects', async () => {

@@ -7,7 +7,7 @@ import { CardSegment } from '@/components/common/CardSegment';
 import { KEYBOARD_OFFSET } from '@/components/layout/ScrollContent';
 import { DefectRow } from '@/components/pages/defects/DefectRow';
 import { FollowUpCard } from '@/components/pages/units/FollowUpCard';
-import { useSignedUnitIds } from '@/components/pages/units/useSignedUnitIds';
+import { useUnitAcceptances } from '@/components/pages/units/useUnitAcceptances';
 import { COLORS, SPACING } from '@/constants/theme';
 import type { DefectDetails } from '@/domain/defectDetails';
 import { useIsReadOnly } from '@/services/redux/hooks';
@@ -52,7 +52,7 @@ export function RoomList({
   onOpenMenu,
 }: RoomListProps): ReactElement {
   const isReadOnly = useIsReadOnly(unit.projectId);
-  const isSigned = useSignedUnitIds(unit.projectId).has(unit.id);
+  const isSigned = useUnitAcceptances(unit.projectId).has(unit.id);
   const listRef = useRef<FlashListRef<RoomListItem>>(null);
   const items = useMemo(() => listItems(rooms, defects), [rooms, defects]);
   const footer = (

@@ -1,6 +1,6 @@
 import { ProjectFactory, TEST_USER } from '@/dev/testing/projectFactory';
 
-import { findClearanceReport } from './clearanceLookup';
+import { findFollowUpReport } from './followUpReports';
 
 const SCOPE = { scopeUnitId: 'unit-id', scopeFloorId: null, scopeContractorId: null };
 
@@ -10,7 +10,7 @@ it('finds the user’s draft of the scope', () => {
   factory.createRecord('report', { ...SCOPE, kind: 'clearance', authorId: 'colleague-id' });
   const draft = factory.createRecord('report', { ...SCOPE, kind: 'clearance' });
 
-  expect(findClearanceReport(factory.tables, SCOPE, TEST_USER.id)).toEqual(draft);
+  expect(findFollowUpReport(factory.tables, 'clearance', SCOPE, TEST_USER.id)).toEqual(draft);
 });
 
 it.each([
@@ -22,7 +22,7 @@ it.each([
   const signedAt = '2027-02-10T09:00:00Z';
   factory.createRecord('report', { ...SCOPE, kind: 'clearance', status: 'signed', signedAt });
 
-  const report = findClearanceReport(factory.tables, SCOPE, TEST_USER.id, signedAfter);
+  const report = findFollowUpReport(factory.tables, 'clearance', SCOPE, TEST_USER.id, signedAfter);
 
   expect(report !== undefined).toBe(isExpected);
 });

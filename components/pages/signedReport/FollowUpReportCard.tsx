@@ -5,26 +5,30 @@ import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
 import { useLanguage } from '@/components/common/useLanguage';
 import { useCreateReport, useOpenReport } from '@/components/pages/reports/useOpenReport';
-import { findClearanceReport } from '@/domain/clearanceLookup';
+import { findFollowUpReport } from '@/domain/followUpReports';
 import { findRecord } from '@/domain/projectTables';
 import { getReportTitle } from '@/domain/reports';
 import { getScopeLabel, hasDeletedScope, type ReportScope } from '@/domain/reportScope';
 import { useAppSelector, useIsReadOnly, useProjectTables } from '@/services/redux/hooks';
+import type { Report } from '@/types/records';
 import { joinParts } from '@/utils/text';
 
-interface ClearanceReportCardProps {
+interface FollowUpReportCardProps {
   projectId: string;
+  /** `handover` is the second handover that follows a postponed one. */
+  kind: Report['kind'];
   scope: ReportScope;
-  /** Also opens a clearance report that was finalised after this timestamp. */
+  /** Also opens a report that was finalised after this timestamp. */
   signedAfter?: string | null;
 }
 
-/** Opens the user's clearance draft of `scope`, or creates it. */
-export function ClearanceReportCard({
+/** Opens the user's draft of `kind` and `scope`, or creates it. */
+export function FollowUpReportCard({
   projectId,
+  kind,
   scope,
   signedAfter,
-}: ClearanceReportCardProps): ReactElement | null {
+}: FollowUpReportCardProps): ReactElement | null {
   const { t } = useTranslation();
   const language = useLanguage();
   const tables = useProjectTables(projectId);
@@ -32,7 +36,7 @@ export function ClearanceReportCard({
   const userId = useAppSelector(({ session }) => session.user?.id);
   const openReport = useOpenReport();
   const createDraft = useCreateReport(projectId);
-  const report = findClearanceReport(tables, scope, userId, signedAfter);
+  const report = findFollowUpReport(tables, kind, scope, userId, signedAfter);
   if (!report && (isReadOnly || hasDeletedScope(tables, scope))) return null;
 
   const scopeLabel = joinParts([
@@ -42,10 +46,12 @@ export function ClearanceReportCard({
   return (
     <ListCard>
       <ListRow
-        icon="documentCheck"
-        title={getReportTitle('clearance', language)}
-        subtitle={`${scopeLabel}\n${t(`signedReport.clearance.${report?.status ?? 'create'}`)}`}
-        onPress={() => (report ? openReport(report) : createDraft({ kind: 'clearance', scope }))}
+        icon={kind === 'handover' ? 'signature' : 'documentCheck'}
+        title={
+          kind === 'handover' ? t('signedReport.followUp.handover') : getReportTitle(kind, language)
+        }
+        subtitle={`${scopeLabel}\n${t(`signedReport.followUp.${report?.status ?? 'create'}`)}`}
+        onPress={() => (report ? openReport(report) : createDraft({ kind, scope }))}
       />
     </ListCard>
   );

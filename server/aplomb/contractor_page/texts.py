@@ -30,6 +30,7 @@ class PageTexts(TextGroup):
     closure_accepted_as_is: str
     closure_duplicate: str
     reinspection_reason: str
+    major_defect: str
     priority: EnumTable[Priority, str]
     due_date: str
     overdue: str

@@ -14,7 +14,7 @@ from sqlmodel.sql.expression import SelectOfScalar
 
 from aplomb.contractors.models import Contractor
 from aplomb.defects.models import Defect
-from aplomb.defects.schemas import ClosureReason, DefectStatus, Priority
+from aplomb.defects.schemas import ClosureReason, DefectStatus, Priority, Severity
 from aplomb.defects.texts import TEXTS
 from aplomb.models import load_rows
 from aplomb.projects.models import Room, Unit
@@ -44,6 +44,7 @@ class DefectSummary:
     translations: Translations | None
     description: str
     priority: Priority
+    severity: Severity
     status: DefectStatus
     closure_reason: ClosureReason | None
     is_disputed: bool

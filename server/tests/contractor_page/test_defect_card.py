@@ -15,6 +15,14 @@ def test_card_shows_the_fields_of_the_defect(link):
     )
 
 
+def test_card_names_a_major_defect(link):
+    link.create_defect(severity="major")
+
+    card = link.get_page().article
+
+    assert "Open · Major defect · Cuisine" in get_text(card)
+
+
 @pytest.mark.parametrize(("status", "is_overdue"), [("open", True), ("compliant", False)])
 def test_past_due_date_is_overdue_only_while_the_defect_is_open(link, status, is_overdue):
     link.create_defect(status=status, dueDate="2020-01-01")

@@ -61,6 +61,9 @@
         {% if is_overdue %}
           · <strong>{{ texts.overdue }}</strong>
         {% endif %}
+        {% if defect.severity == "major" %}
+          · <strong>{{ texts.major_defect }}</strong>
+        {% endif %}
         · {{ card.room_name }}
         · <span class="priority">{{ texts.priority[defect.priority] }}</span>
       </p>

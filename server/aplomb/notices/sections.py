@@ -5,7 +5,7 @@ from datetime import date
 
 from aplomb.clock import convert_to_site_date
 from aplomb.defects.contractor_listing import ListedDefect
-from aplomb.defects.schemas import DefectStatus
+from aplomb.defects.schemas import DefectStatus, Severity
 from aplomb.i18n import format_date
 from aplomb.mailing.defect_mail import DefectRow, DefectSection, truncate_note
 from aplomb.notices.models import DefectNotice
@@ -53,6 +53,8 @@ def build_row(
 def list_warnings(texts: NoticeTexts, listed: ListedDefect, *, is_overdue: bool) -> list[str]:
     defect = listed.defect
     warnings = []
+    if defect.severity == Severity.MAJOR:
+        warnings.append(texts.major_defect)
     if is_overdue:
         warnings.append(texts.overdue)
     if defect.status == DefectStatus.NONCOMPLIANT:

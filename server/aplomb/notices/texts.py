@@ -10,6 +10,7 @@ class NoticeTexts(TextGroup):
     link_label: str
     link_hint: str
     due_date: str
+    major_defect: str
     overdue: str
     noncompliant: str
     noncompliant_with_reason: str

@@ -94,6 +94,12 @@ def test_unanswered_dispute_is_labelled(session, defect, send_mail):
     assert "Contesté, en attente de la réponse" in send_mail().text
 
 
+def test_major_defect_is_labelled(create_defect, send_mail):
+    create_defect(severity="major")
+
+    assert "Défaut majeur" in send_mail().text
+
+
 def test_long_description_is_truncated(create_defect, send_mail):
     create_defect(description="x" * 400)
 

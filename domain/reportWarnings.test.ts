@@ -55,6 +55,17 @@ it('counts the defects that were due before the inspection', () => {
   expect(findWarnings().overdueCount).toBe(1);
 });
 
+it.each([
+  ['refused', true],
+  ['accepted_with_defects', false],
+] as const)('for keys with the conclusion %s, sets the warning to %s', (conclusion, expected) => {
+  const factory = new ProjectFactory(PARTIES);
+  const keys = [{ label: 'key:apartment', count: 5 }];
+  const report = factory.createRecord('report', { conclusion, keys });
+
+  expect(hasWarnings(findReportWarnings(factory.tables, report, [], NOW))).toBe(expected);
+});
+
 it('warns of a buyer in a report of the whole building', () => {
   const { factory, findWarnings } = createContractorReport();
   factory.createRecord('signatory', { role: 'role:buyer' });

@@ -28,6 +28,8 @@ export interface ReportWarnings {
   hasBuyerOutsideScope: boolean;
   /** A project's first report starts with no other signatory, and a signature freezes the list. */
   hasOnlySiteManagement: boolean;
+  /** Keys carry over from the previous report, even into one that accepts nothing. */
+  hasKeysDespitePostponement: boolean;
   /** The parties that the cover would not name. */
   unnamedRoles: string[];
 }
@@ -66,6 +68,7 @@ export function findReportWarnings(
     hasBuyerOutsideScope: signatories.some((signatory) => isBuyerOutsideScope(signatory, report)),
     hasOnlySiteManagement:
       signatories.length > 0 && signatories.every(({ role }) => role === SITE_MANAGEMENT_ROLE),
+    hasKeysDespitePostponement: report.conclusion === 'refused' && report.keys.length > 0,
     unnamedRoles: listUnnamedRoles(tables, report),
   };
 }
@@ -81,6 +84,7 @@ export function hasWarnings(warnings: ReportWarnings): boolean {
     warnings.overdueCount > 0 ||
     warnings.hasBuyerOutsideScope ||
     warnings.hasOnlySiteManagement ||
+    warnings.hasKeysDespitePostponement ||
     warnings.unnamedRoles.length > 0
   );
 }

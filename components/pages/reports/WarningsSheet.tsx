@@ -123,6 +123,15 @@ export function WarningsSheet({
             onPress={() => openEditorSheet('signatories')}
           />
         )}
+        {warnings.hasKeysDespitePostponement && (
+          <ListRow
+            icon="key"
+            tone="warning"
+            title={t('reports.warnings.postponedKeys')}
+            subtitle={t('reports.warnings.postponedKeysHint')}
+            onPress={() => openEditorSheet('keys')}
+          />
+        )}
         {warnings.unnamedRoles.length > 0 && (
           <ListRow
             icon="building"

@@ -61,3 +61,18 @@ test('the tab with reports', async ({ app, account, demo, t }) => {
   await openReport(app, 'A-21');
   await app.capture('reports/editor-read-only');
 });
+
+test('a postponed handover', async ({ app, account, demo, t }) => {
+  const scopeUnitId = getUnitId(demo, 'A-32');
+  await addSignedReport(demo, account.user, { scopeUnitId, conclusion: 'refused' });
+  await app.openSyncedProject(account.user.email, demo);
+  await app.capture('units/postponed');
+
+  await app.openTab(t('projects.tabs.reports'));
+  await openReport(app, 'A-32');
+  await app.capture('signed-report/postponed');
+
+  await app.getRow(t('signedReport.followUp.handover')).click();
+  await expect(app.getHeading(t('reports.titles.handover'))).toBeVisible();
+  await app.capture('reports/editor-second-handover');
+});

@@ -11,11 +11,11 @@ export const API_SERVER = {
 
 /** Only a development bundle logs the warnings of React and of the libraries. */
 export function buildPreviewServer(mode: 'development' | 'production') {
-  const modeOption = mode === 'development' ? '--dev' : '--no-minify';
+  const modeOption = mode === 'development' ? '--dev' : '';
   return {
     name: 'Preview',
-    // Without --output-dir after it, Expo's parser takes `dev` as the value of `modeOption`.
-    command: `expo export ${modeOption} --output-dir dist --platform web dev && sirv dev/dist --quiet --host 127.0.0.1 --port ${PREVIEW_PORT}`,
+    // Without --output-dir after it, Expo's parser takes `dev` as the value of --no-minify.
+    command: `expo export ${modeOption} --no-minify --output-dir dist --platform web dev && sirv dev/dist --quiet --host 127.0.0.1 --port ${PREVIEW_PORT}`,
     env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1', NODE_OPTIONS: '--max-semi-space-size=64' },
     url: PREVIEW_URL,
     timeout: 480_000,

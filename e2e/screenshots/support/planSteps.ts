@@ -64,7 +64,10 @@ class PlanDriver {
 
   async openFloorSheet() {
     const { page } = this.app;
-    await page.getByRole('button').filter({ has: page.getByRole('heading') }).click();
+    await page
+      .getByRole('button')
+      .filter({ has: page.getByRole('heading') })
+      .click();
   }
 
   async fitPlan() {

@@ -68,7 +68,17 @@ test('a postponed handover', async ({ app, account, demo, t }) => {
   await app.openSyncedProject(account.user.email, demo);
   await app.capture('units/postponed');
 
+  addDraft(demo, account.user, { scopeUnitId: getUnitId(demo, 'A-22'), conclusion: 'refused' });
+  await demo.flush();
   await app.openTab(t('projects.tabs.reports'));
+  await openReport(app, 'A-22');
+  await app.getButton(t('reports.preview')).click();
+  await app.getButton(t('reports.refusal.confirm')).click();
+  await expect(app.page.getByText(t('reports.warnings.postponedKeys'))).toBeVisible();
+  await app.capture('reports/warnings-postponed-keys');
+  await app.closeSheet();
+  await app.goBack();
+
   await openReport(app, 'A-32');
   await app.capture('signed-report/postponed');
 

@@ -158,6 +158,18 @@ it('ends the selection and offers none when the project becomes read-only', asyn
   expect(screen.queryByRole('button', { name: 'Sélectionner' })).not.toBeOnTheScreen();
 });
 
+it('shows the read-only notice when the project becomes read-only', async () => {
+  const { services } = await renderList();
+
+  await act(() =>
+    services
+      .getWorkspace()
+      .replica.commitMutation(() => ({ values: { readOnlyProjectIds: [projectId] } })),
+  );
+
+  expect(screen.getByText(/^Lecture seule/)).toBeVisible();
+});
+
 it('shares the list in the language of the filtered contractor', async () => {
   const { pressControl, adapters } = await renderList({ contractorId: painter.id });
   await pressControl('button', 'Partager la liste');

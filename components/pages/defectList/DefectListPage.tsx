@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/common/Button';
 import { IconButton } from '@/components/common/IconButton';
+import { ReadOnlyNotice } from '@/components/common/ReadOnlyNotice';
 import { useCloseOnBack } from '@/components/common/useCloseOnBack';
 import { useSheet } from '@/components/common/useSheet';
 import { DiscardGuard } from '@/components/layout/DiscardGuard';
@@ -28,7 +29,8 @@ import { useDefectSelection } from './useDefectSelection';
 export function DefectListPage(params: StackParams['DefectList']): ReactElement {
   const { projectId } = params;
   const { t } = useTranslation();
-  const isSelectable = !useIsReadOnly(projectId);
+  const isReadOnly = useIsReadOnly(projectId);
+  const isSelectable = !isReadOnly;
   const list = useDefectList(params);
   const selection = useDefectSelection(list, isSelectable);
   const reply = useDisputeReply(projectId, selection.endSelection);
@@ -78,7 +80,7 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
   }
 
   const canSettleDisputes = list.hasDisputeFilter && isSelectable && shownCount > 0;
-  const footer = selection.isActive ? (
+  const actions = selection.isActive ? (
     <SelectionToolbar
       projectId={projectId}
       selection={selection}
@@ -95,6 +97,8 @@ export function DefectListPage(params: StackParams['DefectList']): ReactElement 
       />
     )
   );
+  // With totalCount 0, NoDefectState shows the read-only message.
+  const footer = isReadOnly && totalCount > 0 ? <ReadOnlyNotice /> : actions;
 
   return (
     <Screen header={header} footer={footer} hasBottomInset={shownCount === 0}>

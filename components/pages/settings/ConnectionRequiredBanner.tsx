@@ -14,14 +14,14 @@ export function ConnectionRequiredBanner(): ReactElement {
 
   return isExpired ? (
     <Banner
-      tone="neutral"
+      tone="warning"
       icon="lock"
       message={t('account.deletion.expired')}
       action={{ label: t('account.expired.signIn'), onPress: () => dispatch(returnToSignIn()) }}
     />
   ) : (
     <Banner
-      tone="neutral"
+      tone="warning"
       icon="cloudOff"
       message={t('account.deletion.offline')}
       action={{ label: t('common.retry'), onPress: () => dispatch(checkConnection()) }}

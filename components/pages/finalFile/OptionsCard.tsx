@@ -4,9 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { LanguageSheet } from '@/components/common/LanguageSheet';
 import { ListCard } from '@/components/common/ListCard';
 import { ListRow } from '@/components/common/ListRow';
+import { useLanguage } from '@/components/common/useLanguage';
 import { useSheet } from '@/components/common/useSheet';
 import { LANGUAGE_NAMES } from '@/constants/languages';
 import type { ExportOptions } from '@/domain/finalFile';
+import { getShortUnitTitle } from '@/domain/labels';
 import { findRecord } from '@/domain/projectTables';
 import { useProjectTables } from '@/services/redux/hooks';
 
@@ -20,6 +22,7 @@ interface OptionsCardProps {
 
 export function OptionsCard({ projectId, options, onChange }: OptionsCardProps): ReactElement {
   const { t } = useTranslation();
+  const appLanguage = useLanguage();
   const [apartmentSheet, openApartmentSheet] = useSheet();
   const [languageSheet, openLanguageSheet] = useSheet();
   const tables = useProjectTables(projectId);
@@ -35,7 +38,7 @@ export function OptionsCard({ projectId, options, onChange }: OptionsCardProps):
             options.scopeUnitId === null
               ? t('reports.building')
               : unit
-                ? t('units.apartmentTitle', { label: unit.label })
+                ? getShortUnitTitle(unit, appLanguage)
                 : t('reports.deletedScope')
           }
           onPress={openApartmentSheet}

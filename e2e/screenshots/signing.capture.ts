@@ -23,6 +23,7 @@ import {
   waitUntilPagesAreDrawn,
 } from './support/reportSteps';
 import type { ScreenshotApp } from './support/screenshotApp';
+import { waitUntilLayoutIsStable } from './support/stableLayout';
 import { drawSignature } from '../support/reportSteps';
 import { setAirplaneMode } from '../support/syncSteps';
 
@@ -103,6 +104,8 @@ test('from the preview to the signed report', async ({
   await app.getButton(t('signing.marking.actions.declined')).click();
   await app.capture('signing/refusal');
   await app.getButton(t('common.cancel')).click();
+  // A hover during the sheet's resize animation makes Playwright scroll the sheet's container.
+  await waitUntilLayoutIsStable(app.page);
   await drawSignature(app, t('signing.pad'));
   await app.capture('signing/pad-with-reservation');
   await app.getButton(t('signing.confirm')).click();

@@ -56,6 +56,8 @@ test('from a file', async ({ app, account, writer, t }) => {
   await addButton.click();
   await expect(addButton).toBeHidden();
   await app.capture('contractors/no-defects');
+  const addedToast = app.page.getByText(t('contractorImport.selection.added', { count: 3 }));
+  await expect(addedToast).not.toBeInViewport();
 
   await app.getButton(t('contractors.importFile')).click();
   await app.chooseFile(app.getButton(t('contractorImport.file.choose')), buildCsvFile(MIXED_ROWS));

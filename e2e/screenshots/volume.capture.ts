@@ -19,6 +19,7 @@ test('captures a project of 6,000 defects', async ({ app, account, demo, page, p
 
   await app.getRow(t('units.summary.fixesToCheck', { count: 5 })).click();
   await expect(app.getHeading(t('reinspection.title'))).toBeVisible();
+  await expect(app.getButton(t('defects.statuses.noncompliant'))).toBeEnabled();
   await app.capture('volume/reinspection');
   await app.goBack();
 
